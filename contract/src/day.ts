@@ -16,8 +16,18 @@ const bankCalendar = new Intl.DateTimeFormat('en-US', {
   day: '2-digit',
 });
 
+let latest: { second: number; day: Day } | undefined;
+
 /** The day in Amsterdam at an instant, whatever the zone of this server or phone. */
 export function dayOf(instant: Date): Day {
+  // Intl is slow, and payments ask about the same second many times.
+  const second = Math.floor(instant.getTime() / 1000);
+  if (latest?.second !== second) latest = { second, day: lookUpDay(instant) };
+
+  return latest.day;
+}
+
+function lookUpDay(instant: Date): Day {
   const [month, day, year] = bankCalendar.format(instant).split('/');
 
   return daySchema.parse(`${year}-${month}-${day}`);

@@ -10,7 +10,7 @@ import type { Database } from '../db/database.ts';
 import type { Handler } from '../http/handler.ts';
 import { remainingPeriod } from './period.ts';
 import { newestPlaces } from './places.ts';
-import { declineJson, transactionJson } from './wire-json.ts';
+import { declineJson, transactionJson } from '../ledger/wire-json.ts';
 
 type Happening = Transaction | Decline;
 

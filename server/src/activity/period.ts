@@ -2,10 +2,16 @@ import { addDays, BANK_TIME_ZONE, Refusal, type CheckedInput } from '@pots/contr
 import { sql, type Expression, type SqlBool } from 'kysely';
 import type { Database } from '../db/database.ts';
 
+/** From `start` up to `end`. Of the rows at `end` itself, it holds those below `endPosition`. */
+export interface Period {
+  start: Expression<Date>;
+  end: Expression<Date>;
+  endPosition: Expression<number>;
+}
+
 interface Cursor {
   createdAt: string;
   position: number;
-  isBeforeEnd: boolean;
 }
 
 /** The chosen days, as far as they lie beyond the cursor. */
@@ -13,29 +19,39 @@ export async function remainingPeriod(
   db: Database,
   accountId: string,
   { from, to, cursor: id }: CheckedInput<'listTransactions'>,
-): Promise<Expression<SqlBool>> {
+): Promise<Period> {
   const start = startOf(from ?? '-infinity');
   const end = startOf(to ? addDays(to, 1) : 'infinity');
-  const cursor = id ? await findCursor(db, accountId, id, end) : undefined;
+  if (!id) return { start, end, endPosition: sql`0` };
 
-  // One upper bound only. Given two, PostgreSQL may start reading at the further one.
-  return cursor?.isBeforeEnd
-    ? sql`created_at >= ${start} and (created_at, position) < (${cursor.createdAt}, ${cursor.position})`
-    : sql`created_at >= ${start} and created_at < ${end}`;
+  const { createdAt, position } = await findCursor(db, accountId, id);
+
+  return within(
+    { start, end: sql`${createdAt}::timestamptz`, endPosition: sql`${position}::bigint` },
+    { start, end },
+  );
+}
+
+/** It leaves one upper bound. Given two, PostgreSQL may start reading at the further one. */
+export function within(period: Period, { start, end }: Omit<Period, 'endPosition'>): Period {
+  return {
+    start: sql`greatest(${period.start}, ${start})`,
+    end: sql`least(${period.end}, ${end})`,
+    endPosition: sql`case when ${period.end} < ${end} then ${period.endPosition} else 0 end`,
+  };
+}
+
+export function isIn({ start, end, endPosition }: Period): Expression<SqlBool> {
+  return sql`created_at >= ${start} and (created_at, position) < (${end}, ${endPosition})`;
 }
 
 function startOf(day: string): Expression<Date> {
   return sql`(${day}::timestamp at time zone ${BANK_TIME_ZONE})`;
 }
 
-async function findCursor(
-  db: Database,
-  accountId: string,
-  id: string,
-  end: Expression<Date>,
-): Promise<Cursor> {
+async function findCursor(db: Database, accountId: string, id: string): Promise<Cursor> {
   const { rows } = await sql<Cursor>`
-    select to_json(created_at) as created_at, position, created_at < ${end} as is_before_end
+    select to_json(created_at) as created_at, position
     from (
       select id, account_id, created_at, position from transactions
       union all select id, account_id, created_at, position from card_declines

@@ -1,13 +1,15 @@
 import { transactionTypes, type TransactionType } from '@pots/contract';
 import { sql, type Expression, type RawBuilder, type SqlBool } from 'kysely';
-import { hasAmount, hasTextOrAmount, soleAmount, type Search } from './search.ts';
+import { isIn, within, type Period } from './period.ts';
+import { hasAmount, hasTextOrAmount, isMarked, soleAmount, type Search } from './search.ts';
+import { summarisedUntil } from './summaries.ts';
 
 interface Wanted {
   accountId: string;
   potId: string | undefined;
   type: TransactionType | undefined;
   search: Search;
-  period: Expression<SqlBool>;
+  period: Period;
   rows: number;
 }
 
@@ -23,7 +25,7 @@ export function newestPlaces(wanted: Wanted): Query {
   const sources = search.length > 0 ? found(wanted) : [ofEachType(wanted)];
   if (!type || type === 'card') sources.push(declines(wanted));
 
-  return newest(wanted, sql`select * from (${sql.join(sources, sql` union all `)}) as sources`);
+  return newest(wanted, sql`select * from ${together(sources)} as sources`);
 }
 
 /** Merging the newest of each type lets two indexes serve every filter, however long the history. */
@@ -37,6 +39,26 @@ function ofEachType(wanted: Wanted): Query {
 }
 
 function found(wanted: Wanted): Query[] {
+  const recent = { start: summarisedUntil(wanted.accountId), end: sql<Date>`'infinity'` };
+
+  return [...foundIn(within(wanted.period, recent), wanted), foundInSummarised(wanted)];
+}
+
+/** Reads the parts that their summaries do not rule out, and stops after the one that fills the page. */
+function foundInSummarised(wanted: Wanted): Query {
+  const { accountId, search, period, rows } = wanted;
+  const part = within(period, { start: sql`starts_at`, end: sql`ends_at` });
+
+  return sql`(
+    select in_part.*
+    from search_summaries, lateral ${together(foundIn(part, wanted))} as in_part
+    where account_id = ${accountId} and ends_at > ${period.start} and starts_at <= ${period.end}
+      and ${isMarked(search)}
+    order by ends_at desc fetch first ${sql.lit(rows)} rows with ties)`;
+}
+
+function foundIn(period: Period, anyTime: Wanted): Query[] {
+  const wanted = { ...anyTime, period };
   const { type, search } = wanted;
   const cents = soleAmount(search);
   if (cents === null || (type && type !== 'internal')) return [foundPayments(wanted)];
@@ -64,12 +86,12 @@ function foundPayments(wanted: Wanted): Query {
 function transactions(wanted: Wanted, condition: Expression<SqlBool>): Query {
   return newest(
     wanted,
-    sql`select type, created_at, position from transactions where ${condition} and ${wanted.period}`,
+    sql`select type, created_at, position from transactions where ${condition} and ${isIn(wanted.period)}`,
   );
 }
 
 function declines(wanted: Wanted): Query {
-  const conditions = [isOwned(wanted), wanted.period];
+  const conditions = [isOwned(wanted), isIn(wanted.period)];
   if (wanted.search.length > 0) conditions.push(hasTextOrAmount(wanted.search));
 
   return newest(
@@ -82,6 +104,10 @@ function declines(wanted: Wanted): Query {
 
 function isOwned({ accountId, potId }: Wanted): Expression<SqlBool> {
   return potId ? sql`pot_id = ${potId}` : sql`account_id = ${accountId}`;
+}
+
+function together(queries: Query[]): Query {
+  return sql`(${sql.join(queries, sql` union all `)})`;
 }
 
 function newest({ rows }: Wanted, query: Query): Query {

@@ -7,8 +7,29 @@ type Term = Search[number][number];
 const where = expressionBuilder();
 
 export function hasTextOrAmount(search: Search): Expression<SqlBool> {
+  return fitsSearch(search, hasText, hasAmount);
+}
+
+/** True for every summary of rows among which one is found, and for few others. */
+export function isMarked(search: Search): Expression<SqlBool> {
+  return fitsSearch(
+    search,
+    ({ text }) => hasMarks(sql`search_marks(array[to_search_key(${text})], null)`),
+    (cents) => hasMarks(sql`search_marks(null, array[${cents}::bigint])`),
+  );
+}
+
+function hasMarks(wanted: Expression<unknown>): Expression<SqlBool> {
+  return sql`not exists (select from unnest(${wanted}) as mark where get_bit(marks, mark) = 0)`;
+}
+
+function fitsSearch(
+  search: Search,
+  byText: (term: Term) => Expression<SqlBool>,
+  byAmount: (cents: number) => Expression<SqlBool>,
+): Expression<SqlBool> {
   const fits = (term: Term): Expression<SqlBool> =>
-    term.cents === null ? hasText(term) : where.or([hasAmount(term.cents), hasText(term)]);
+    term.cents === null ? byText(term) : where.or([byAmount(term.cents), byText(term)]);
 
   return where.or(search.map((terms) => where.and(terms.map(fits))));
 }

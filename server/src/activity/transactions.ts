@@ -1,7 +1,7 @@
 import { Refusal, type Transaction } from '@pots/contract';
 import type { Database } from '../db/database.ts';
 import type { Handler } from '../http/handler.ts';
-import { transactionJson } from './wire-json.ts';
+import { transactionJson } from '../ledger/wire-json.ts';
 
 export const getTransaction: Handler<'getTransaction'> = (
   { db },

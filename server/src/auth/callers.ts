@@ -3,7 +3,7 @@ import type { Pool } from 'pg';
 import type { Bank } from '../bank.ts';
 import { ifAhead } from '../clock.ts';
 import { batched } from '../db/batched.ts';
-import { bulkRead, THE_IDS } from '../db/bulk-read.ts';
+import { anyIdIn, asOneQuery, selectRows } from '../db/bulk-read.ts';
 import type { TokenSubject } from './access-tokens.ts';
 
 /** The signed-in phone behind a request. */
@@ -30,18 +30,20 @@ export async function loadCaller(
   return { ...caller, newUntil: ifAhead(caller.newUntil, clock) };
 }
 
-const selectCallers = bulkRead<string, Caller>(
-  'select-callers',
-  `select id as "phoneId", auth_uid as "authUid", passcode_key as "passcodeKey",
+const selectCallers = asOneQuery('select-callers', {
+  callers: selectRows<string, Caller>(
+    (phoneIds) => `select id as "phoneId", auth_uid as "authUid", passcode_key as "passcodeKey",
      biometric_key as "biometricKey", bad_signatures as "badSignatures", new_until as "newUntil",
      (select id from accounts
       where customer_id = (select id from customers where auth_uid = phones.auth_uid)) as "accountId"
    from phones
-   where id = ${THE_IDS} and revoked_at is null`,
-);
+   where id = ${anyIdIn(phoneIds)} and revoked_at is null`,
+    ['newUntil'],
+  ),
+});
 
 const callerOfPhone = batched(async (lookups: Pool, phoneIds) => {
-  const callers = await selectCallers(lookups, phoneIds);
+  const { callers } = await selectCallers(lookups, { callers: phoneIds });
 
   return new Map(callers.map((caller) => [caller.phoneId, caller]));
 });

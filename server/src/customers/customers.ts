@@ -24,8 +24,11 @@ export function searchCustomers(bank: Bank, text: string): Promise<CustomerFile[
   return customersWhere(
     bank,
     sql`auth_uid in (
-      select auth_uid from customers where ${sql.join(words, sql` and `)}
-      union all select id from logins where email like ${`${literal}%`})`,
+      (select auth_uid from customers where ${sql.join(words, sql` and `)}
+       order by id desc limit ${limits.pageRows})
+      union all
+      (select id from logins where email like ${`${literal}%`}
+       order by email limit ${limits.pageRows}))`,
   );
 }
 

@@ -72,7 +72,7 @@ export function asOneStatement<Source>(
     const text = texts.get(combination) ?? joined(writes.filter((_, index) => hasRows[index]));
     texts.set(combination, text);
 
-    return { name: combination, text, values: values.flat() };
+    return { name: combination, text, values: ([] as unknown[]).concat(...values) };
   };
 }
 
@@ -99,17 +99,14 @@ function byColumn<Source, Row>(
       const all = [...rows(source)];
       if (all.length === 0) return [];
 
-      return fields.map((field) => {
-        const column = all.map((row) => row[field]);
-        return columns[field] === 'text' ? column : toArrayLiteral(column);
-      });
+      // pg would look for something to escape in each value, and only text can have that.
+      return fields.map((field) =>
+        columns[field] === 'text'
+          ? all.map((row) => row[field])
+          : `{${all.map((row) => row[field] ?? 'null').join()}}`,
+      );
     },
   };
-}
-
-/** For values that need no escapes. pg would look for those in each of them. */
-function toArrayLiteral(values: unknown[]): string {
-  return `{${JSON.stringify(values).slice(1, -1)}}`;
 }
 
 function namesOf(columns: object): string[] {

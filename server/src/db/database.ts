@@ -12,7 +12,11 @@ parsers.setTypeParser(types.builtins.INT8, Number);
 // As a Date, a calendar day would shift with the server's time zone.
 parsers.setTypeParser(types.builtins.DATE, String);
 
-export function openPool(url: string, log: Logger, config?: PoolConfig): Pool {
+export function openPool(
+  url: string,
+  log: Logger,
+  { settings = '', ...config }: PoolConfig & { settings?: string } = {},
+): Pool {
   const pool = new Pool({
     connectionString: url,
     connectionTimeoutMillis: 10 * SECOND_MS,
@@ -20,6 +24,10 @@ export function openPool(url: string, log: Logger, config?: PoolConfig): Pool {
     // So that a server which vanishes half-way keeps no account locked.
     idle_in_transaction_session_timeout: 60 * SECOND_MS,
     types: parsers,
+    // Compiling a query takes longer than ours run. Not as the pool's own options, because those in
+    // the database's address would replace them.
+    // oxlint-disable-next-line typescript/no-misused-promises -- pg awaits it, whatever its types say.
+    onConnect: (client) => client.query(`set jit = off; ${settings}`),
     ...config,
   });
 

@@ -15,6 +15,7 @@ import { operations } from './migrations/0009-operations.ts';
 import { limitsAndSaving } from './migrations/0010-limits-and-saving.ts';
 import { payees } from './migrations/0011-payees.ts';
 import { search } from './migrations/0012-search.ts';
+import { longHistories } from './migrations/0013-long-histories.ts';
 
 function script(text: string): Migration {
   return {
@@ -38,6 +39,7 @@ const migrations = {
   '0010-limits-and-saving': script(limitsAndSaving),
   '0011-payees': script(payees),
   '0012-search': script(search),
+  '0013-long-histories': script(longHistories),
 };
 
 export function migratorOf(db: Database): Migrator {

@@ -17,28 +17,24 @@ export async function accrue(
   // Waits for a rate that was scheduled just before midnight and has yet to commit.
   await sql`lock table interest_rates in share mode`.execute(transaction);
 
+  // Account by account. Going by the chunk's range would read every posting that it ever had.
+  const closing = sql`
+    select id,
+      (select sum(balance_cents)::bigint from pots
+       where account_id = accounts.id and archived_at is null) -
+      (select coalesce(sum(amount_cents), 0)::bigint from postings
+       where account_id = accounts.id and pot_id is not null and value_day > ${day}) as cents
+    from accounts
+    where ${inChunk('id', chunk)} and opened_at < ${endOfDay} and state <> 'closed'
+    order by id`;
+
   // Cents times percent times ten is milli-cents a year.
   await sql`
-    with rate as (
+    with closing as materialized (${closing}), rate as materialized (
       select * from interest_rates where valid_from <= ${day} order by valid_from desc limit 1
-    ),
-    closing as (
-      select account_id, sum(cents) as cents
-      from (
-        select account_id, balance_cents as cents from pots
-        where ${inChunk('accountId', chunk)} and archived_at is null
-        union all
-        select account_id, -amount_cents from postings
-        where ${inChunk('accountId', chunk)} and pot_id is not null and value_day > ${day}
-      ) as parts
-      group by account_id
     )
     insert into interest_accruals (account_id, date, eligible_cents, accrued_milli_cents)
-    select account_id, ${day}, least(cents, cap_cents),
+    select closing.id, ${day}, least(cents, cap_cents),
       div(least(cents, cap_cents) * annual_percent * 10, 365)
-    from closing
-    join accounts on accounts.id = account_id and ${inChunk('accounts.id', chunk)}
-    cross join rate
-    where opened_at < ${endOfDay} and state <> 'closed'
-    order by account_id`.execute(transaction);
+    from rate, closing`.execute(transaction);
 }

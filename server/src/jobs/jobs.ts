@@ -17,6 +17,7 @@ export const taskNames = [
   'reconcile',
   'send-mail',
   'forget-expired-sign-ins',
+  'summarise-histories',
 ] as const;
 
 /**
@@ -28,7 +29,7 @@ export type TaskName = (typeof taskNames)[number];
 export interface Jobs {
   /** Has the task run soon after `transaction` commits. */
   wake(task: TaskName, transaction: Db): Promise<void>;
-  /** Runs tasks when they are woken, and sweeps each once a minute. */
+  /** Runs tasks when they are woken, and at each sweep. */
   work(run: (task: TaskName) => Promise<void>): Promise<void>;
   /** Aborted once the server is stopping, so that a long task can end early. */
   stopping: AbortSignal;
@@ -36,6 +37,8 @@ export interface Jobs {
 }
 
 const EVERY_MINUTE = '* * * * *';
+/** For a task that reads every account to find its work. In UTC. */
+const RARER_SWEEPS: Partial<Record<TaskName, string>> = { 'summarise-histories': '30 2 * * *' };
 
 export async function installJobs(databaseUrl: string): Promise<void> {
   const boss = new PgBoss({ connectionString: databaseUrl, supervise: false, schedule: false });
@@ -69,7 +72,7 @@ export async function openJobs(databaseUrl: string, log: Logger): Promise<Jobs> 
         await boss.work(task, { batchSize: 1000, pollingIntervalSeconds: 0.5 }, () =>
           run(task).catch(failJob),
         );
-        await boss.schedule(task, EVERY_MINUTE);
+        await boss.schedule(task, RARER_SWEEPS[task] ?? EVERY_MINUTE);
       }
     },
 

@@ -7,6 +7,9 @@ import { loadBatch, type Submission, type WhenLocked } from './load-batch.ts';
 import { newOrderedId as newId } from './ordered-id.ts';
 import { writeDraft } from './write-draft.ts';
 
+// With a name, pg sends it together with the statements behind it.
+const BEGIN = { name: 'begin', text: 'begin' };
+
 interface Dependencies {
   pool: Pool;
   clock: Clock;
@@ -42,7 +45,7 @@ async function transact(
   whenLocked: WhenLocked,
 ): Promise<(Outcome | undefined)[]> {
   const [, { accounts, claimedRequests }] = await Promise.all([
-    client.query('begin'),
+    client.query(BEGIN),
     loadBatch(client, batch, whenLocked),
   ]);
 

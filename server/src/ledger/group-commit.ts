@@ -8,7 +8,8 @@ import type { Submission, WhenLocked } from './load-batch.ts';
 export const LANES = 3;
 /** Accounts that may be waiting for another transaction's lock, or being retried, at one time. */
 export const SIDE_LANES = 4;
-const BATCH_COMMANDS = 100;
+// A larger batch leaves the server idle while PostgreSQL writes it.
+const BATCH_COMMANDS = 50;
 const UNANSWERED_COMMANDS = 10_000;
 
 type Commit = (batch: Submission[], whenLocked: WhenLocked) => Promise<(Outcome | undefined)[]>;
@@ -63,12 +64,19 @@ export class GroupCommit {
   }
 
   #fillLanes(): void {
-    while (this.#freeLanes > 0) {
+    while (this.#mayStartBatch()) {
       const batch = this.#takeBatch();
       if (batch.length === 0) return;
 
       void this.#runInLane(batch);
     }
+  }
+
+  /** The last lane is for a crowd. One more small batch would only slow down those under way. */
+  #mayStartBatch(): boolean {
+    const isCrowded = this.#queued.size >= BATCH_COMMANDS / 2;
+
+    return this.#freeLanes > (isCrowded ? 0 : 1);
   }
 
   #takeBatch(): Ticket[] {

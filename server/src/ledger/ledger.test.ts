@@ -41,19 +41,19 @@ test.for([
   await expect(sql.raw(statement).execute(bank.db)).rejects.toThrow(complaint);
 });
 
-test('commands that arrive together share a database transaction, a hundred at most', async ({
+test('commands that arrive together share a database transaction, fifty at most', async ({
   bank,
   anna,
 }) => {
   const { accountId } = await anna.overview();
 
-  await Promise.all(times(250, () => bank.server.bank.ledger.book(accountId, gift())));
+  await Promise.all(times(120, () => bank.server.bank.ledger.book(accountId, gift())));
 
   const { rows } = await sql`
     select count(*) as size from entries where account_id = ${accountId}
     group by xmin::text order by size`.execute(bank.db);
-  expect(rows).toEqual([{ size: 50 }, { size: 100 }, { size: 100 }]);
-  expect(await anna.balances()).toEqual({ Main: 250_00 });
+  expect(rows).toEqual([{ size: 20 }, { size: 50 }, { size: 50 }]);
+  expect(await anna.balances()).toEqual({ Main: 120_00 });
 });
 
 test('a command that breaks its batch fails alone', async ({ bank, anna }) => {

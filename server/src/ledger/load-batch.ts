@@ -1,8 +1,7 @@
 import type { ClientBase } from 'pg';
 import type { Account } from './account.ts';
 import type { Command } from './commands.ts';
-import * as reads from './reads.ts';
-import { toTransaction } from './transaction-row.ts';
+import { lockAccounts, selectParts } from './reads.ts';
 
 export interface Submission {
   accountId: string;
@@ -24,56 +23,62 @@ export async function loadBatch(
   batch: Submission[],
   whenLocked: WhenLocked,
 ): Promise<Loaded> {
-  const gather = <Item>(
-    pick: (command: Command, accountId: string) => Item | false | undefined,
-  ): Item[] => batch.flatMap(({ command, accountId }) => pick(command, accountId) || []);
+  const wanted = wantedBy(batch);
 
-  const accountIds = [...new Set(batch.map(({ accountId }) => accountId))];
-  const keys = gather(
-    (command, accountId) =>
-      'once' in command && { accountId, key: command.once.key, origin: command.once.origin },
-  );
-  const cardIds = gather((command) => 'cardId' in command && command.cardId);
-  const paymentIds = gather(
-    (command, accountId) => 'paymentId' in command && { accountId, paymentId: command.paymentId },
-  );
-  const requestIds = gather((command) => 'requestId' in command && command.requestId);
-
-  // Separate statements, because only one that starts after the lock sees the last holder's writes.
-  const [locked, pots, keyResults, cards, cardPayments, claims] = await Promise.all([
-    reads.lockAccounts[whenLocked](client, accountIds),
-    reads.selectPots(client, accountIds),
-    reads.selectKeyResults(client, keys),
-    reads.selectCards(client, cardIds),
-    reads.selectCardPayments(client, paymentIds),
-    reads.selectClaimedRequests(client, requestIds),
+  // Two statements, because only one that starts after the lock sees the last holder's writes.
+  const [{ locked }, parts] = await Promise.all([
+    lockAccounts[whenLocked](client, { locked: wanted.pots }),
+    selectParts(client, wanted),
   ]);
 
-  const transactions = await reads.selectTransactions(client, [
-    ...gather((command) => 'transactionId' in command && command.transactionId),
-    ...keyResults.flatMap(({ transactionId }) => transactionId ?? []),
-    ...cardPayments.flatMap(({ holdId }) => holdId ?? []),
-  ]);
+  const referredTo = [
+    ...parts.keyResults.map(({ transactionId }) => transactionId),
+    ...parts.cardPayments.map(({ holdId }) => holdId),
+  ].filter((id) => id !== null);
+  const { transactions } = await selectParts(client, { transactions: referredTo });
 
   const accounts = new Map<string, Account>();
   for (const row of locked) {
-    const parts = {
+    const empty = {
       pots: new Map(),
       transactions: new Map(),
       keyResults: [],
       cards: new Map(),
       cardPayments: new Map(),
     };
-    accounts.set(row.id, Object.assign(row, parts));
+    accounts.set(row.id, Object.assign(row, empty));
   }
 
   const owner = ({ accountId }: { accountId: string }): Account | undefined =>
     accounts.get(accountId);
-  for (const pot of pots) owner(pot)?.pots.set(pot.id, pot);
-  for (const result of keyResults) owner(result)?.keyResults.push(result);
-  for (const row of transactions) owner(row)?.transactions.set(row.id, toTransaction(row));
-  for (const card of cards) owner(card)?.cards.set(card.id, card);
-  for (const payment of cardPayments) owner(payment)?.cardPayments.set(payment.paymentId, payment);
+  for (const pot of parts.pots) owner(pot)?.pots.set(pot.id, pot);
+  for (const result of parts.keyResults) owner(result)?.keyResults.push(result);
+  for (const card of parts.cards) owner(card)?.cards.set(card.id, card);
+  for (const row of parts.cardPayments) owner(row)?.cardPayments.set(row.paymentId, row);
+  for (const row of [...parts.transactions, ...transactions]) {
+    owner(row)?.transactions.set(row.transaction.id, row.transaction);
+  }
 
-  return { accounts, claimedRequests: new Set(claims.map(({ id }) => id)) };
+  return { accounts, claimedRequests: new Set(parts.claims.map(({ requestId }) => requestId)) };
+}
+
+function wantedBy(batch: Submission[]): Parameters<typeof selectParts>[1] {
+  const gather = <Item>(
+    pick: (command: Command, accountId: string) => Item | false | undefined,
+  ): Item[] =>
+    batch.map(({ command, accountId }) => pick(command, accountId)).filter(Boolean) as Item[];
+
+  return {
+    pots: [...new Set(batch.map(({ accountId }) => accountId))],
+    keyResults: gather(
+      (command, accountId) =>
+        'once' in command && { accountId, key: command.once.key, origin: command.once.origin },
+    ),
+    transactions: gather((command) => 'transactionId' in command && command.transactionId),
+    cards: gather((command) => 'cardId' in command && command.cardId),
+    cardPayments: gather(
+      (command, accountId) => 'paymentId' in command && { accountId, paymentId: command.paymentId },
+    ),
+    claims: gather((command) => 'requestId' in command && command.requestId),
+  };
 }

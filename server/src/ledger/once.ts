@@ -1,8 +1,8 @@
 import { hash } from 'node:crypto';
 import { canonicalRequest, type EndpointName, type RefusalCode } from '@pots/contract';
-import { v5 as deriveId } from 'uuid';
+import { parse, v5 as deriveId } from 'uuid';
 
-const BANK_KEY_NAMESPACE = '4d0f0a52-6f0b-4f5e-9c53-1f6f5b0e7a21';
+const BANK_KEY_NAMESPACE = parse('4d0f0a52-6f0b-4f5e-9c53-1f6f5b0e7a21');
 
 /** What makes a command happen once, however often it is submitted. */
 export interface Once {
@@ -31,7 +31,7 @@ export function oncePerRequest(name: EndpointName, input: { idempotencyKey: stri
 export function oncePerEvent(source: string, id: string, content: string = ''): Once {
   return {
     origin: 'bank',
-    key: deriveId(`${source} ${id}`, BANK_KEY_NAMESPACE),
+    key: deriveId(Buffer.from(`${source} ${id}`), BANK_KEY_NAMESPACE),
     requestHash: content,
   };
 }

@@ -1,5 +1,5 @@
 import pRetry from 'p-retry';
-import pTimeout from 'p-timeout';
+import pTimeout, { TimeoutError } from 'p-timeout';
 import { SECOND_MS } from '../clock.ts';
 import { Overloaded } from '../overloaded.ts';
 import { OutsideFailure } from '../safe-errors.ts';
@@ -10,6 +10,9 @@ export const PROVIDER_TIMEOUT_MS = 10 * SECOND_MS;
 const QUICK_RETRIES = { retries: 2, minTimeout: 100 };
 // So that a provider which hangs cannot fill the server with requests that wait for it.
 const WAITING_REQUESTS = 200;
+
+// Or p-timeout would capture a stack for every call, in case it needs one.
+const TIMED_OUT = new TimeoutError();
 
 let waitingRequests = 0;
 
@@ -28,7 +31,10 @@ export async function callProvider<Answer>(
   const abort = new AbortController();
 
   try {
-    return await pTimeout(call({ signal: abort.signal }), { milliseconds: timeoutMs });
+    return await pTimeout(call({ signal: abort.signal }), {
+      milliseconds: timeoutMs,
+      message: TIMED_OUT,
+    });
   } catch (error) {
     abort.abort(error);
     throw new OutsideFailure('The provider', error);

@@ -3,6 +3,7 @@ import { sql, type RawBuilder } from 'kysely';
 import type { Database } from '../db/database.ts';
 import type { Booking } from './line.ts';
 import type { Period } from './period.ts';
+import { potPostings } from './pot-postings.ts';
 
 const LINES_PER_STRETCH = 1000;
 
@@ -12,9 +13,6 @@ export interface Stretch {
   firstId: string;
   lastDay: Day;
   lastId: string;
-  /** Postings are indexed by value day, so these say where to look. */
-  firstValueDay: Day;
-  lastValueDay: Day;
   credits: number;
   creditCents: number;
   debits: number;
@@ -22,11 +20,10 @@ export interface Stretch {
 }
 
 /** A move between pots nets to zero, and so drops out. */
-function netEntries(accountId: string, condition: RawBuilder<unknown>): RawBuilder<unknown> {
+function netEntries(accountId: string, from: Day, to: Day): RawBuilder<unknown> {
   return sql`
     select booking_day, entry_id, value_day, sum(amount_cents)::bigint as cents
-    from postings
-    where account_id = ${accountId} and pot_id is not null and ${condition}
+    from ${potPostings(accountId, from, to)}
     group by booking_day, entry_id, value_day
     having sum(amount_cents) <> 0`;
 }
@@ -41,12 +38,11 @@ export async function planStretches(
     select
       min(booking_day) as first_day, (array_agg(entry_id order by place))[1] as first_id,
       max(booking_day) as last_day, (array_agg(entry_id order by place desc))[1] as last_id,
-      min(value_day) as first_value_day, max(value_day) as last_value_day,
       count(*) filter (where cents > 0) as credits, sum(greatest(cents, 0))::bigint as credit_cents,
       count(*) filter (where cents < 0) as debits, sum(greatest(-cents, 0))::bigint as debit_cents
     from (
       select *, row_number() over (order by booking_day, entry_id) - 1 as place
-      from (${netEntries(accountId, sql`booking_day between ${from} and ${to}`)}) as net
+      from (${netEntries(accountId, from, to)}) as net
     ) as placed
     group by place / ${LINES_PER_STRETCH}
     order by min(place)`.execute(db);
@@ -57,16 +53,12 @@ export async function planStretches(
 export async function readStretch(
   db: Database,
   accountId: string,
-  { firstDay, firstId, lastDay, lastId, firstValueDay, lastValueDay }: Stretch,
+  { firstDay, firstId, lastDay, lastId }: Stretch,
 ): Promise<Booking[]> {
-  const isInStretch = sql`
-    value_day between ${firstValueDay} and ${lastValueDay}
-    and (booking_day, entry_id) between (${firstDay}, ${firstId}) and (${lastDay}, ${lastId})`;
-
   // Looked up by key: on a wrong estimate, a plain join would read a whole table for each stretch.
   const { rows } = await sql<Booking>`
     select entry_id as id, booking_day, value_day, cents as amount_cents, label.*
-    from (${netEntries(accountId, isInStretch)}) as net
+    from (${netEntries(accountId, firstDay, lastDay)}) as net
     cross join lateral (
       select transaction_id, kind as command, type, amount_cents as transaction_cents,
         counterparty_name, counterparty_iban, description, reference
@@ -74,6 +66,7 @@ export async function readStretch(
       where entries.id = entry_id
       limit 1
     ) as label
+    where (booking_day, entry_id) between (${firstDay}, ${firstId}) and (${lastDay}, ${lastId})
     order by booking_day, entry_id`.execute(db);
 
   return rows;

@@ -2,6 +2,7 @@ import { addDays, BANK_TIME_ZONE, type Day } from '@pots/contract';
 import { sql, type RawBuilder } from 'kysely';
 import type { Database } from '../db/database.ts';
 import type { Period } from './period.ts';
+import { potPostings } from './pot-postings.ts';
 
 interface Ends {
   openingCents: number;
@@ -12,21 +13,24 @@ interface Ends {
 // same amounts and day, and once it is booked those never change.
 const dayBooked = sql<Day>`(booked_at at time zone ${BANK_TIME_ZONE})::date`;
 
-function sumUpTo(last: Day, day: RawBuilder<Day>, cents: RawBuilder<number>): RawBuilder<number> {
-  return sql`coalesce(sum(${cents}) filter (where ${day} <= ${last}), 0)::bigint`;
+function sumUpTo(last: Day, cents: RawBuilder<number>): RawBuilder<number> {
+  return sql`coalesce(sum(${cents}) filter (where ${dayBooked} <= ${last}), 0)::bigint`;
 }
 
-/** What all pots held together. */
+/** What all pots held together. It is worked back from today, because most ask for a recent period. */
 export function readBalances(db: Database, accountId: string, { from, to }: Period): Promise<Ends> {
-  const [day, cents] = [sql<Day>`booking_day`, sql<number>`amount_cents`];
+  const ends = sql<Ends>`(
+    select now.cents - since_opening as opening_cents, now.cents - since_closing as closing_cents
+    from (
+      select sum(balance_cents)::bigint as cents from pots
+      where account_id = ${accountId} and archived_at is null
+    ) as now, (
+      select coalesce(sum(amount_cents), 0)::bigint as since_opening,
+        coalesce(sum(amount_cents) filter (where booking_day > ${to}), 0)::bigint as since_closing
+      from ${potPostings(accountId, from, 'infinity')}
+    ) as posted)`;
 
-  return db
-    .selectFrom('postings')
-    .select(sumUpTo(addDays(from, -1), day, cents).as('openingCents'))
-    .select(sumUpTo(to, day, cents).as('closingCents'))
-    .where('accountId', '=', accountId)
-    .where('potId', 'is not', null)
-    .executeTakeFirstOrThrow();
+  return db.selectFrom(ends.as('ends')).selectAll().executeTakeFirstOrThrow();
 }
 
 /** What card settlements took beyond their pots, less the repayments, which name no merchant. */
@@ -35,9 +39,10 @@ export function readDebts(db: Database, accountId: string, { from, to }: Period)
 
   return db
     .selectFrom('transactions')
-    .select(sumUpTo(addDays(from, -1), dayBooked, cents).as('openingCents'))
-    .select(sumUpTo(to, dayBooked, cents).as('closingCents'))
+    .select(sumUpTo(addDays(from, -1), cents).as('openingCents'))
+    .select(sumUpTo(to, cents).as('closingCents'))
     .where((where) => where.and({ accountId, type: 'card' }))
+    .where(sql<boolean>`(owed_cents > 0 or counterparty_name is null)`)
     .executeTakeFirstOrThrow();
 }
 
@@ -49,7 +54,7 @@ export async function readInterestCents(
 ): Promise<number> {
   const { cents } = await db
     .selectFrom('transactions')
-    .select(sumUpTo(to, dayBooked, sql`amount_cents`).as('cents'))
+    .select(sumUpTo(to, sql`amount_cents`).as('cents'))
     .where((where) => where.and({ accountId, type: 'interest' }))
     .where(dayBooked, '>=', from)
     .executeTakeFirstOrThrow();

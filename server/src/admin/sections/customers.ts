@@ -45,6 +45,6 @@ const searchPage: Draw = async ({ desk, query }) => {
         IBAN: ({ iban }) => iban && formatIban(iban),
         State: stateBadge,
       })}
-      ${found.length === limits.pageRows && html`<p class="muted">These are the newest ${found.length}. Search to find others.</p>`}`,
+      ${found.length === limits.pageRows && html`<p class="muted">Only ${found.length} are shown. Search more precisely to find others.</p>`}`,
   };
 };

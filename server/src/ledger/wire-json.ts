@@ -2,10 +2,14 @@ import type { Decline, Transaction } from '@pots/contract';
 import { sql, type RawBuilder } from 'kysely';
 
 /** Reading one JSON value takes the server far less time than reading each column of each row. */
-function jsonOf<Shape>(fields: Record<keyof Shape, string>): RawBuilder<Shape> {
-  const columns = Object.entries<string>(fields).map(([name, value]) => `${value} as "${name}"`);
+function jsonOf<Shape>(columns: string): RawBuilder<Shape> {
+  return sql.raw(`(select to_json(fields) from (select ${columns}) as fields)`);
+}
 
-  return sql.raw(`(select to_json(fields) from (select ${columns.join(', ')}) as fields)`);
+function columnsOf<Shape>(fields: Record<keyof Shape, string>): string {
+  return Object.entries<string>(fields)
+    .map(([name, value]) => `${value} as "${name}"`)
+    .join(', ');
 }
 
 function instant(column: string): string {
@@ -13,7 +17,7 @@ function instant(column: string): string {
 }
 
 /** A row of `named_transactions`. */
-export const transactionJson = jsonOf<Transaction>({
+export const transactionColumns = columnsOf<Transaction>({
   id: 'id',
   potId: 'pot_id',
   potName: 'pot_name',
@@ -37,7 +41,7 @@ export const transactionJson = jsonOf<Transaction>({
 });
 
 /** A row of `card_declines`. */
-export const declineJson = jsonOf<Decline>({
+const declineColumns = columnsOf<Decline>({
   id: 'id',
   potId: 'pot_id',
   potName: '(select name from pots where pots.id = pot_id)',
@@ -47,3 +51,6 @@ export const declineJson = jsonOf<Decline>({
   shortCents: 'short_cents',
   createdAt: instant('created_at'),
 });
+
+export const transactionJson = jsonOf<Transaction>(transactionColumns);
+export const declineJson = jsonOf<Decline>(declineColumns);
