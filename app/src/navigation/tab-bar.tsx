@@ -1,5 +1,5 @@
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
-import type { ReactNode } from 'react';
+import { useMemo, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { SafeAreaInsetsContext, useSafeAreaInsets } from 'react-native-safe-area-context';
 import { ActivityScreen } from '../features/activity/activity-screen.tsx';
@@ -28,14 +28,15 @@ export function TabBar(): ReactNode {
   const { t } = useTranslation();
   const { muted } = useColours();
   const insets = useSafeAreaInsets();
+  // The bar itself keeps the tabs clear of the home bar. A new value would draw every tab again.
+  const insetsAboveBar = useMemo(() => ({ ...insets, bottom: 0 }), [insets]);
 
   useOpenPaymentLinks();
 
   return (
     <Tab.Navigator
-      // The bar itself keeps the tabs clear of the home bar.
       screenLayout={({ children }) => (
-        <SafeAreaInsetsContext value={{ ...insets, bottom: 0 }}>{children}</SafeAreaInsetsContext>
+        <SafeAreaInsetsContext value={insetsAboveBar}>{children}</SafeAreaInsetsContext>
       )}
       screenOptions={({ route: { name } }) => ({
         headerShown: false,

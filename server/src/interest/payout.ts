@@ -10,7 +10,7 @@ import { carriedInto, isInMonth, wholeCents } from './accrued.ts';
 import { inChunk, type Chunk } from './chunk.ts';
 
 // Fewer than fill the ledger's lanes, so that a payment does not queue behind them.
-const PAYOUTS_AT_ONCE = 200;
+const PAYOUTS_AT_ONCE = 100;
 
 interface Earner {
   id: string;
