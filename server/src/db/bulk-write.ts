@@ -72,7 +72,7 @@ export function asOneStatement<Source>(
     const text = texts.get(combination) ?? joined(writes.filter((_, index) => hasRows[index]));
     texts.set(combination, text);
 
-    return { name: combination, text, values: ([] as unknown[]).concat(...values) };
+    return { name: combination, text, values: values.flat() };
   };
 }
 
@@ -103,10 +103,14 @@ function byColumn<Source, Row>(
       return fields.map((field) =>
         columns[field] === 'text'
           ? all.map((row) => row[field])
-          : `{${all.map((row) => row[field] ?? 'null').join()}}`,
+          : `{${all.map((row) => asElement(row[field])).join()}}`,
       );
     },
   };
+}
+
+function asElement(value: unknown): unknown {
+  return value instanceof Date ? value.toISOString() : (value ?? 'null');
 }
 
 function namesOf(columns: object): string[] {
