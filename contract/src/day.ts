@@ -39,6 +39,20 @@ export function addDays(day: Day, days: number): Day {
   return new Date(Date.parse(day) + days * DAY_MS).toISOString().slice(0, 10) as Day;
 }
 
+/** The same day of a later month, or the last day of one that is too short. */
+export function addMonths(day: Day, months: number): Day {
+  const date = new Date(day);
+  const firstOf = (later: number): Day =>
+    new Date(Date.UTC(date.getUTCFullYear(), date.getUTCMonth() + later))
+      .toISOString()
+      .slice(0, 10) as Day;
+
+  const sameDay = addDays(firstOf(months), date.getUTCDate() - 1);
+  const lastDay = addDays(firstOf(months + 1), -1);
+
+  return sameDay < lastDay ? sameDay : lastDay;
+}
+
 export function daysBetween(first: Day, last: Day): number {
   return (Date.parse(last) - Date.parse(first)) / DAY_MS;
 }

@@ -1,5 +1,6 @@
 export {
   addDays,
+  addMonths,
   BANK_TIME_ZONE,
   dayOf,
   daysBetween,
@@ -79,9 +80,11 @@ export type { Interest, InterestMonth } from './interest/endpoints.ts';
 export { TERMS_VERSION } from './onboarding/endpoints.ts';
 export { nameCheckSchema, type NameCheck, type Payee } from './payees/endpoints.ts';
 export {
+  fullName,
   photoKinds,
   type Customer,
   type KycState,
+  type Named,
   type PhotoKind,
   type Profile,
 } from './profile/profile.ts';

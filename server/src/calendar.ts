@@ -1,9 +1,5 @@
-import { BANK_TIME_ZONE, type Day } from '@pots/contract';
+import { BANK_TIME_ZONE } from '@pots/contract';
 import { Temporal } from 'temporal-polyfill';
-
-export function addMonths(day: Day, months: number): Day {
-  return Temporal.PlainDate.from(day).add({ months }).toString() as Day;
-}
 
 /** Reads "2027-03-28T09:00", or a day's start, in Amsterdam. Throws where the clocks skip or repeat it. */
 export function fromBankTime(text: string): Date {

@@ -144,9 +144,13 @@ test('a mail server’s refusal is logged without the recipient', async () => {
   await ending(server.api.logIn({ email: anna.email, password: anna.password }));
   await server.finishDueWork();
 
-  for (const msg of ['an address was refused', 'a task failed, and will try again']) {
+  for (const msg of [
+    'an address was refused',
+    'a letter was dropped, because its address is refused for good',
+  ]) {
     expect(errorsLoggedAs(msg)).toContain('The mail server failed: Error EENVELOPE 550');
   }
+  expect(await bank.db.selectFrom('outgoingMail').select('id').execute()).toEqual([]);
   expect(await leaksAbout(anna)).toEqual([]);
 });
 

@@ -22,6 +22,15 @@ test('by default the server listens on loopback, and a checkout returns to the a
   });
 });
 
+test('an empty setting counts as not set, but an empty list of proxies trusts none', () => {
+  const empty = { HOST: '', PORT: '', APP_WEB_ORIGIN: '', CARD_SECRET: '', TRUSTED_PROXIES: '' };
+
+  expect(readSettings({ ...complete, ...empty })).toEqual({
+    ...readSettings(complete),
+    trustedProxies: [],
+  });
+});
+
 test('every missing or faulty setting is named', () => {
   const faulty = { ...complete, DATABASE_URL: undefined, TOKEN_SECRET: 'secret' };
 

@@ -2,11 +2,6 @@ import { z } from 'zod';
 import { SECOND_MS } from './clock.ts';
 import { sharedSecrets, strongSecret } from './secrets.ts';
 
-/** Deployment tools often pass a variable that is not set as an empty one. */
-function optional<Value>(schema: z.ZodType<Value>): z.ZodOptional<z.ZodType<Value | undefined>> {
-  return z.preprocess((text) => text || undefined, schema.optional()).optional();
-}
-
 function given(...secrets: (string | undefined)[]): string[] {
   return secrets.filter((secret) => secret !== undefined);
 }
@@ -27,8 +22,8 @@ const settingsSchema = z
     DATABASE_URL: z.url({ protocol: /^postgres(?:ql)?$/u }),
     HOST: z.string().default('127.0.0.1'),
     PORT: port.default(4000),
-    METRICS_HOST: optional(z.string()),
-    METRICS_PORT: optional(port),
+    METRICS_HOST: z.string().optional(),
+    METRICS_PORT: port.optional(),
     MAX_REQUESTS: z.coerce.number().int().min(1).default(1000),
     STOP_DELAY_SECONDS: z.coerce.number().min(0).max(600).default(0),
     TRUSTED_PROXIES: commaSeparated.pipe(z.array(proxy)).default(['loopback', 'uniquelocal']),
@@ -39,18 +34,18 @@ const settingsSchema = z
     SMTP_URL: z.url({ protocol: /^smtps?$/u }),
     MAIL_FROM: z.email(),
     TOKEN_SECRET: strongSecret,
-    TOKEN_SECRET_NEXT: optional(strongSecret),
-    TOKEN_SECRET_OLD: optional(strongSecret),
+    TOKEN_SECRET_NEXT: strongSecret.optional(),
+    TOKEN_SECRET_OLD: strongSecret.optional(),
     PHOTO_SECRET: strongSecret,
-    PHOTO_SECRET_NEXT: optional(strongSecret),
+    PHOTO_SECRET_NEXT: strongSecret.optional(),
     // It may be weak, or the photos under a weak secret could never be brought under a better one.
-    PHOTO_SECRET_OLD: optional(z.string()),
-    CLEARING_SECRET: optional(strongSecret),
-    CLEARING_SECRET_NEXT: optional(strongSecret),
-    CLEARING_SECRET_OLD: optional(strongSecret),
-    CARD_SECRET: optional(strongSecret),
-    CARD_SECRET_NEXT: optional(strongSecret),
-    CARD_SECRET_OLD: optional(strongSecret),
+    PHOTO_SECRET_OLD: z.string().optional(),
+    CLEARING_SECRET: strongSecret.optional(),
+    CLEARING_SECRET_NEXT: strongSecret.optional(),
+    CLEARING_SECRET_OLD: strongSecret.optional(),
+    CARD_SECRET: strongSecret.optional(),
+    CARD_SECRET_NEXT: strongSecret.optional(),
+    CARD_SECRET_OLD: strongSecret.optional(),
     PROVIDERS_MODULE: z.string().optional(),
     LOG_LEVEL: z.enum(['silent', 'error', 'warn', 'info', 'debug']).default('info'),
   })
@@ -102,7 +97,10 @@ export type Settings = z.output<typeof settingsSchema>;
 export class SettingsError extends Error {}
 
 export function readSettings(env: Record<string, string | undefined>): Settings {
-  const settings = settingsSchema.safeParse(env, {
+  // Deployment tools often pass a variable that is not set as an empty one. An empty list is meant.
+  const set = Object.entries(env).filter(([name, text]) => text || name === 'TRUSTED_PROXIES');
+
+  const settings = settingsSchema.safeParse(Object.fromEntries(set), {
     error: (issue) => (issue.input === undefined ? 'is missing' : undefined),
   });
   if (settings.success) return settings.data;

@@ -34,3 +34,9 @@ export const profileSchema = z.object({
   uploadedPhotos: z.array(z.enum(photoKinds)),
 });
 export type Profile = z.output<typeof profileSchema>;
+
+export type Named = Pick<Customer, 'firstName' | 'lastName'>;
+
+export function fullName({ firstName, lastName }: Named): string {
+  return `${firstName} ${lastName}`;
+}

@@ -8,6 +8,21 @@ const VISIBLE = /[^\p{Default_Ignorable_Code_Point}\s]/u;
 // More accents on one letter than any field has room for.
 const PILE_OF_ACCENTS = /(\p{M}{1,300})\p{M}*/gu;
 
+/** Letters that Unicode does not see as another with an accent, as people type them instead. */
+const PLAIN_LETTERS: Record<string, string> = {
+  ß: 'ss',
+  æ: 'ae',
+  œ: 'oe',
+  ĳ: 'ij',
+  þ: 'th',
+  ø: 'o',
+  ł: 'l',
+  đ: 'd',
+  ð: 'd',
+  ħ: 'h',
+  ı: 'i',
+};
+
 /** NFC. It sorts a letter's accents in quadratic time, so an absurd pile of them is cut first. */
 export function normalise(text: string): string {
   return text.replace(PILE_OF_ACCENTS, '$1').normalize('NFC');
@@ -20,7 +35,9 @@ export function tidy(text: string): string {
 
 /** Without case and accents, for finding text. */
 export function searchKey(text: string): string {
-  return tidy(text).toLowerCase().normalize('NFD').replace(/\p{M}/gu, '');
+  const bare = tidy(text).toLowerCase().normalize('NFD').replace(/\p{M}/gu, '');
+
+  return Array.from(bare, (letter) => PLAIN_LETTERS[letter] ?? letter).join('');
 }
 
 /** Counts code points, as PostgreSQL does. */

@@ -1,6 +1,6 @@
-import { addDays, monthOf } from '@pots/contract';
+import { addDays, addMonths, monthOf } from '@pots/contract';
 import { time } from '@pots/server/admin/parts.ts';
-import { addMonths, fromBankTime } from '@pots/server/calendar.ts';
+import { fromBankTime } from '@pots/server/calendar.ts';
 import { today } from '@pots/server/clock.ts';
 import { html } from 'hono/html';
 import { z } from 'zod';

@@ -8,9 +8,9 @@ import {
 import { sql, type RawBuilder } from 'kysely';
 import type { Database } from '../db/database.ts';
 import type { Handler } from '../http/handler.ts';
-import { remainingPeriod } from './period.ts';
 import { newestPlaces } from './places.ts';
 import { declineJson, transactionJson } from '../ledger/wire-json.ts';
+import { remainingSpan } from './span.ts';
 
 type Happening = Transaction | Decline;
 
@@ -25,8 +25,8 @@ export async function readActivity(
   const { potId, type, search = [], limit } = input;
   if (potId) await refuseOthersPot(db, accountId, potId);
 
-  const period = await remainingPeriod(db, accountId, input);
-  const places = newestPlaces({ accountId, potId, type, search, period, rows: limit + 1 });
+  const span = await remainingSpan(db, accountId, input);
+  const places = newestPlaces({ accountId, potId, type, search, span, rows: limit + 1 });
   const newest = await readAt(db, accountId, places);
   const page = newest.slice(0, limit);
 

@@ -1,6 +1,6 @@
 import { transactionTypes, type TransactionType } from '@pots/contract';
 import { sql, type Expression, type RawBuilder, type SqlBool } from 'kysely';
-import { isIn, within, type Period } from './period.ts';
+import { isIn, within, type Span } from './span.ts';
 import { hasAmount, hasTextOrAmount, isMarked, soleAmount, type Search } from './search.ts';
 import { summarisedUntil } from './summaries.ts';
 
@@ -9,7 +9,7 @@ interface Wanted {
   potId: string | undefined;
   type: TransactionType | undefined;
   search: Search;
-  period: Period;
+  span: Span;
   rows: number;
 }
 
@@ -41,24 +41,24 @@ function ofEachType(wanted: Wanted): Query {
 function found(wanted: Wanted): Query[] {
   const recent = { start: summarisedUntil(wanted.accountId), end: sql<Date>`'infinity'` };
 
-  return [...foundIn(within(wanted.period, recent), wanted), foundInSummarised(wanted)];
+  return [...foundIn(within(wanted.span, recent), wanted), foundInSummarised(wanted)];
 }
 
 /** Reads the parts that their summaries do not rule out, and stops after the one that fills the page. */
 function foundInSummarised(wanted: Wanted): Query {
-  const { accountId, search, period, rows } = wanted;
-  const part = within(period, { start: sql`starts_at`, end: sql`ends_at` });
+  const { accountId, search, span, rows } = wanted;
+  const part = within(span, { start: sql`starts_at`, end: sql`ends_at` });
 
   return sql`(
     select in_part.*
     from search_summaries, lateral ${together(foundIn(part, wanted))} as in_part
-    where account_id = ${accountId} and ends_at > ${period.start} and starts_at <= ${period.end}
+    where account_id = ${accountId} and ends_at > ${span.start} and starts_at <= ${span.end}
       and ${isMarked(search)}
     order by ends_at desc fetch first ${sql.lit(rows)} rows with ties)`;
 }
 
-function foundIn(period: Period, anyTime: Wanted): Query[] {
-  const wanted = { ...anyTime, period };
+function foundIn(span: Span, anyTime: Wanted): Query[] {
+  const wanted = { ...anyTime, span };
   const { type, search } = wanted;
   const cents = soleAmount(search);
   if (cents === null || (type && type !== 'internal')) return [foundPayments(wanted)];
@@ -86,12 +86,12 @@ function foundPayments(wanted: Wanted): Query {
 function transactions(wanted: Wanted, condition: Expression<SqlBool>): Query {
   return newest(
     wanted,
-    sql`select type, created_at, position from transactions where ${condition} and ${isIn(wanted.period)}`,
+    sql`select type, created_at, position from transactions where ${condition} and ${isIn(wanted.span)}`,
   );
 }
 
 function declines(wanted: Wanted): Query {
-  const conditions = [isOwned(wanted), isIn(wanted.period)];
+  const conditions = [isOwned(wanted), isIn(wanted.span)];
   if (wanted.search.length > 0) conditions.push(hasTextOrAmount(wanted.search));
 
   return newest(

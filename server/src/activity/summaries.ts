@@ -2,6 +2,8 @@ import { sql, type RawBuilder } from 'kysely';
 import type { Bank } from '../bank.ts';
 import { before, DAY_MS } from '../clock.ts';
 
+// As long as the column, and as `search_marks` counts.
+const NO_MARKS = sql`0::bit(14983)`;
 const PAYMENTS_PER_SUMMARY = 1000;
 /** A search reads a shorter history as fast as it would read its summaries. */
 export const LONG_HISTORY_REVISIONS = 5000;
@@ -35,7 +37,7 @@ async function addSummary({ db, clock }: Bank, accountId: string): Promise<boole
     )
     insert into search_summaries (account_id, starts_at, ends_at, marks)
     select ${accountId}, starts_at, ends_at, (
-      select bit_or(set_bit(0::bit(14983), mark, 1))
+      select bit_or(set_bit(${NO_MARKS}, mark, 1))
       from unnest(search_marks(search_keys, amounts)) as mark)
     from part, lateral (
       select array_agg(distinct search_key) as search_keys, array_agg(amount_cents) as amounts

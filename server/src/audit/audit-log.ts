@@ -1,6 +1,6 @@
 import { limits } from '@pots/contract';
-import { sql } from 'kysely';
 import type { Bank } from '../bank.ts';
+import { fullNameInSql } from '../customers/full-name.ts';
 import type { Database } from '../db/database.ts';
 
 /** The bank, as one operator works it. */
@@ -52,7 +52,7 @@ export function readAuditLog(
     .selectAll('auditLog')
     .select([
       'operators.name as operatorName',
-      sql<string | null>`first_name || ' ' || last_name`.as('customerName'),
+      fullNameInSql.$castTo<string | null>().as('customerName'),
     ])
     .where('position', '<', before)
     .where((where) => where.and({ customerId }))

@@ -28,11 +28,11 @@ export function createAccessTokenSigner(secret: string, clock: Clock): AccessTok
 }
 
 /** Accepts what any of the secrets signed. */
-export function createTokenVerifier(secrets: string | string[], clock: Clock): TokenVerifier {
+export function createTokenVerifier(secrets: string[], clock: Clock): TokenVerifier {
   // fast-jwt would judge expiry by the system's clock, not the bank's.
-  const verifiers = [secrets]
-    .flat()
-    .map((key) => createVerifier({ key, algorithms: ['HS256'], ignoreExpiration: true }));
+  const verifiers = secrets.map((key) =>
+    createVerifier({ key, algorithms: ['HS256'], ignoreExpiration: true }),
+  );
 
   function claimsOf(token: string): Claims {
     for (const verify of verifiers) {

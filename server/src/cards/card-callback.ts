@@ -1,8 +1,9 @@
-import { centsToDecimal, limits, salvageText, type RefusalCode } from '@pots/contract';
+import { limits, salvageText, type RefusalCode } from '@pots/contract';
 import type { FastifyInstance } from 'fastify';
 import type { Bank } from '../bank.ts';
 import { after, DAY_MS } from '../clock.ts';
 import { bookEvenIfClosed } from '../closing/late-money.ts';
+import { euros } from '../euros.ts';
 import { listForOperators } from '../exceptions/exceptions.ts';
 import { checked } from '../http/problems.ts';
 import { acceptOnlySignedJson } from '../http/signed-callback.ts';
@@ -35,16 +36,17 @@ async function answer(
     await expireIfOverdue(bank, message);
 
   const command = commandFor(message, bank.clock.now());
+  const reference = `${message.type} ${'id' in message ? message.id : message.paymentId}`;
   const { refusal } = await bookEvenIfClosed(bank, message.accountId, command, {
-    reference: `${message.type} ${'id' in message ? message.id : message.paymentId}`,
+    reference,
     what: `A card ${message.type}`,
   });
 
   if (message.type === 'authorisation') return { approved: !refusal, reason: refusal };
 
   if (refusal && 'id' in message) {
-    const { type, id: reference, amountCents, cardId } = message;
-    const detail = `A ${type} of €${centsToDecimal(amountCents)} for card ${cardId} was not booked.`;
+    const { type, amountCents, cardId } = message;
+    const detail = `A ${type} of ${euros(amountCents)} for card ${cardId} was not booked.`;
     const isUnknown = refusal === 'not_found';
     const unplaced =
       isUnknown && type === 'refund' ? ({ amountCents, book: 'card' } as const) : null;

@@ -246,7 +246,9 @@ test('a message that comes again with another amount is declined or listed', asy
 
   await tell('settlement', 1_00);
   await tell('settlement', 20_00);
-  expect(await bank.exceptionsAbout(payment.id)).toEqual(['contradicting_card_message']);
+  expect(await bank.exceptionsAbout(`settlement ${payment.id}`)).toEqual([
+    'contradicting_card_message',
+  ]);
   expect((await anna.balances()).Holiday).toBe(29_00);
 });
 
@@ -264,7 +266,7 @@ test('an unknown card is declined, and its settlement is listed', async ({ bank,
       approved: false,
     });
     await bank.cardNetwork.tellPots({ ...payment, type: 'settlement', isFinal: true });
-    expect(await bank.exceptionsAbout(payment.id)).toEqual(['unknown_card']);
+    expect(await bank.exceptionsAbout(`settlement ${payment.id}`)).toEqual(['unknown_card']);
   }
 });
 

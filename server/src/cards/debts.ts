@@ -1,7 +1,7 @@
-import { centsToDecimal } from '@pots/contract';
 import { sql } from 'kysely';
 import type { Bank } from '../bank.ts';
 import { today } from '../clock.ts';
+import { euros } from '../euros.ts';
 import { listForOperators } from '../exceptions/exceptions.ts';
 import type { Handler } from '../http/handler.ts';
 import { oncePerRequest } from '../ledger/once.ts';
@@ -35,7 +35,7 @@ export async function listOldDebts(bank: Bank): Promise<void> {
     .execute();
 
   for (const { owedCents, ...debt } of debts) {
-    const detail = `€${centsToDecimal(owedCents)} has been owed for ${DAYS_TO_REPAY} days.`;
+    const detail = `${euros(owedCents)} has been owed for ${DAYS_TO_REPAY} days.`;
     await listForOperators(bank, { kind: 'old_debt', ...debt, detail });
   }
 }

@@ -4,7 +4,7 @@ import type { Bank } from '../bank.ts';
 import type { Database } from '../db/database.ts';
 import type { Tables } from '../db/tables.ts';
 import { attemptEach, takeDueRows } from '../jobs/due-work.ts';
-import type { Worker } from '../jobs/failures.ts';
+import type { Worker } from '../jobs/worker.ts';
 
 const isCardHold = sql<boolean>`task = 'expire-card-holds'`;
 

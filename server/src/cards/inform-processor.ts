@@ -1,6 +1,6 @@
 import type { Bank } from '../bank.ts';
 import { attemptEach, takeDueRows } from '../jobs/due-work.ts';
-import type { Worker } from '../jobs/failures.ts';
+import type { Worker } from '../jobs/worker.ts';
 import { callProvider } from '../providers/call-provider.ts';
 import type { CardProcessor } from '../providers/card-processor.ts';
 import type { CardRow } from './cards.ts';

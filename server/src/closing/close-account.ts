@@ -5,11 +5,12 @@ import { blockCardOf } from '../cards/cards.ts';
 import { today } from '../clock.ts';
 import type { Database } from '../db/database.ts';
 import type { Handler } from '../http/handler.ts';
+import { refuseWhileInterestRuns } from '../interest/runs.ts';
 import { changeOnce } from '../ledger/claim-key.ts';
 import { oncePerRequest } from '../ledger/once.ts';
 import { letters } from '../mail/letters.ts';
 import { queueMail } from '../mail/outbox.ts';
-import { readLooseEnds, refuseWhileInterestRuns } from './loose-ends.ts';
+import { readLooseEnds } from './loose-ends.ts';
 
 const closedLetter = letters({
   en: [

@@ -1,9 +1,8 @@
-import { monthOf } from '@pots/contract';
+import { addMonths, monthOf } from '@pots/contract';
 import type { TestBank } from '@pots/dev-server/test-bank.ts';
 import { ending, landlord, test } from '@pots/dev-server/testing';
 import type { TestCustomer } from '@pots/dev-server/testing/test-customer.ts';
 import { expect } from 'vitest';
-import { addMonths } from '../calendar.ts';
 import { DAY_MS } from '../clock.ts';
 
 // It earns exactly ten cents a day.

@@ -3,7 +3,7 @@ import { before, HOUR_MS, today, type Clock } from '../clock.ts';
 import type { Database } from '../db/database.ts';
 import type { Handler } from '../http/handler.ts';
 import { accruedIn, wholeCents } from '../interest/accrued.ts';
-import { dueRun } from '../interest/runs.ts';
+import { refuseWhileInterestRuns } from '../interest/runs.ts';
 import { oncePerRequest } from '../ledger/once.ts';
 import { unpaidInterest } from '../ledger/rules/own-money.ts';
 import { livePots } from '../pots/live-pots.ts';
@@ -36,11 +36,6 @@ export const payInterestNow: Handler<'payInterestNow'> = async (
 
   return readLooseEnds(db, clock, accountId);
 };
-
-/** Until the nights before today are done, nobody knows what an account has earned. */
-export async function refuseWhileInterestRuns(db: Database, day: Day): Promise<void> {
-  if (await dueRun(db, day)) throw new Refusal('interest_under_way');
-}
 
 export async function readLooseEnds(
   db: Database,

@@ -3,8 +3,8 @@ import { sql, type Expression, type Selectable, type SqlBool } from 'kysely';
 import { audited, type Desk } from '../audit/audit-log.ts';
 import type { Bank } from '../bank.ts';
 import { today } from '../clock.ts';
-import { refuseWhileInterestRuns } from '../closing/loose-ends.ts';
 import type { Tables } from '../db/tables.ts';
+import { refuseWhileInterestRuns } from '../interest/runs.ts';
 
 export interface CustomerFile extends Selectable<Tables['customers']> {
   email: string;

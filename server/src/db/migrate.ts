@@ -16,6 +16,8 @@ import { limitsAndSaving } from './migrations/0010-limits-and-saving.ts';
 import { payees } from './migrations/0011-payees.ts';
 import { search } from './migrations/0012-search.ts';
 import { longHistories } from './migrations/0013-long-histories.ts';
+import { plainNames } from './migrations/0014-plain-names.ts';
+import { cardReferences } from './migrations/0015-card-references.ts';
 
 function script(text: string): Migration {
   return {
@@ -40,6 +42,8 @@ const migrations = {
   '0011-payees': script(payees),
   '0012-search': script(search),
   '0013-long-histories': script(longHistories),
+  '0014-plain-names': script(plainNames),
+  '0015-card-references': script(cardReferences),
 };
 
 export function migratorOf(db: Database): Migrator {

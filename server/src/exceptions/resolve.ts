@@ -1,4 +1,4 @@
-import { limits, Refusal } from '@pots/contract';
+import { limits, Refusal, type Transaction } from '@pots/contract';
 import { sql, type Selectable } from 'kysely';
 import { audited, type Desk } from '../audit/audit-log.ts';
 import type { Bank } from '../bank.ts';
@@ -9,6 +9,9 @@ import { oncePerEvent } from '../ledger/once.ts';
 import { hasComeUnstuck, STUCK_KINDS } from '../payments/stuck-payments.ts';
 
 export type OpenException = Selectable<Tables['exceptions']> & { customerId: string | null };
+
+const itsCustomerId = sql<string | undefined>`(
+  select customer_id from accounts where accounts.id = account_id)`;
 
 /** Oldest first. */
 export function openExceptions(
@@ -41,22 +44,18 @@ export async function resolveException(
   { note, iban }: { note: string; iban?: string },
 ): Promise<void> {
   if (iban) await chooseAccount(desk, id, iban);
-  await placeMoney(desk, id);
+  const credit = await placeMoney(desk, id);
 
   await audited(desk, async (transaction) => {
     const now = desk.clock.now();
-    const { kind, reference, unplaced, placedIn, customerId } = await transaction
+    const { kind, reference, unplaced, accountId, placedIn, customerId } = await transaction
       .updateTable('exceptions')
       .set({ resolvedAt: now })
       .where('id', '=', id)
       .where('resolvedAt', 'is', null)
       .where('kind', 'not in', STUCK_KINDS)
       .returningAll()
-      .returning(
-        sql<
-          string | undefined
-        >`(select customer_id from accounts where accounts.id = account_id)`.as('customerId'),
-      )
+      .returning(itsCustomerId.as('customerId'))
       .executeTakeFirstOrThrow(() => new Refusal('not_found'));
 
     if (unplaced?.book === 'suspense' && !placedIn) {
@@ -68,9 +67,16 @@ export async function resolveException(
       );
     }
     if (kind === 'unplaced_topup') {
+      const arrival = credit &&
+        placedIn === accountId && {
+          transactionId: credit.id,
+          potId: credit.potId,
+          amountCents: credit.amountCents,
+        };
+
       await transaction
         .updateTable('topups')
-        .set({ status: placedIn ? 'paid' : 'failed' })
+        .set({ status: placedIn ? 'paid' : 'failed', ...arrival })
         .where('id', '=', reference)
         .execute();
     }
@@ -107,22 +113,24 @@ function chooseAccount(desk: Desk, id: string, iban: string): Promise<void> {
   });
 }
 
-async function placeMoney({ db, ledger }: Bank, id: string): Promise<void> {
+async function placeMoney({ db, ledger }: Bank, id: string): Promise<Transaction | undefined> {
   const exception = await db
     .selectFrom('exceptions')
     .select(['unplaced', 'placedIn'])
     .where('id', '=', id)
     .executeTakeFirst();
-  if (!exception?.unplaced || !exception.placedIn) return;
+  if (!exception?.unplaced || !exception.placedIn) return undefined;
 
   const { amountCents, book } = exception.unplaced;
   const type = book === 'ideal' ? 'ideal_topup' : 'transfer_in';
 
-  await ledger.book(exception.placedIn, {
+  const { transaction } = await ledger.book(exception.placedIn, {
     kind: 'credit',
     once: oncePerEvent('exception', id),
     from: book,
     amountCents,
     label: { type },
   });
+
+  return transaction;
 }

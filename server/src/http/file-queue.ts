@@ -1,30 +1,25 @@
 import AsyncLock from 'async-lock';
 import pLimit from 'p-limit';
-import { Overloaded } from '../overloaded.ts';
+import { createPlaces } from './places.ts';
 
 const WRITTEN_AT_ONCE = 8;
-const ASKED_AT_ONCE = 64;
-const ASKED_PER_CUSTOMER = 12;
+const WAITING_ROOM = { places: 64, placesPerCaller: 12, complaint: 'Too many files at once' };
 
 export type FileQueue = (authUid: string, write: () => Promise<void>) => Promise<void>;
 
 /** A customer's files are written one by one, so that a slow reader takes only one place. */
 export function createFileQueue(): FileQueue {
-  const askers: string[] = [];
+  const takePlace = createPlaces(WAITING_ROOM);
   const ownTurn = new AsyncLock();
-  const withPlace = pLimit(WRITTEN_AT_ONCE);
+  const amongFew = pLimit(WRITTEN_AT_ONCE);
 
   return async (authUid, write) => {
-    const ownFiles = askers.filter((other) => other === authUid).length;
-    if (askers.length >= ASKED_AT_ONCE || ownFiles >= ASKED_PER_CUSTOMER) {
-      throw new Overloaded('Too many files at once');
-    }
+    const leave = takePlace(authUid);
 
-    askers.push(authUid);
     try {
-      await ownTurn.acquire(authUid, () => withPlace(write));
+      await ownTurn.acquire(authUid, () => amongFew(write));
     } finally {
-      askers.splice(askers.indexOf(authUid), 1);
+      leave();
     }
   };
 }

@@ -4,33 +4,25 @@ import { countAttempt } from '../attempts/attempts.ts';
 import type { TokenSubject } from '../auth/access-tokens.ts';
 import { loadCaller } from '../auth/callers.ts';
 import type { Bank } from '../bank.ts';
-import { Overloaded } from '../overloaded.ts';
 import { recoveryOf } from '../recovery/selfie.ts';
+import { createPlaces } from './places.ts';
 import { faultyField } from './problems.ts';
 
 export const UPLOAD_TYPE = 'application/octet-stream';
 
 // Each is held in memory, at up to 10 MB.
-const UPLOADS_IN_FLIGHT = 16;
-// So that one slow sender cannot take every place.
-const UPLOADS_PER_SENDER = 2;
+const IN_FLIGHT = { places: 16, placesPerCaller: 2, complaint: 'Too many uploads at once' };
 
 /** Decides before the body is read whether we take an upload in. */
 export function createUploadGate(bank: Bank): preParsingAsyncHookHandler {
-  const senders: string[] = [];
+  const takePlace = createPlaces(IN_FLIGHT);
 
   return async (request, reply) => {
     // JSON would otherwise be parsed up to the size of a photo.
     if (request.mediaType !== UPLOAD_TYPE) throw faultyField('', `The body must be ${UPLOAD_TYPE}`);
 
     const { authUid } = await senderOf(bank, request);
-    const ownUploads = senders.filter((other) => other === authUid).length;
-    if (senders.length >= UPLOADS_IN_FLIGHT || ownUploads >= UPLOADS_PER_SENDER) {
-      throw new Overloaded('Too many uploads at once');
-    }
-
-    senders.push(authUid);
-    finished(reply.raw, () => senders.splice(senders.indexOf(authUid), 1));
+    finished(reply.raw, takePlace(authUid));
 
     await countAttempt(bank, { uploads: authUid });
   };

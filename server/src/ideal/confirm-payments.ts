@@ -1,6 +1,6 @@
 import type { Bank } from '../bank.ts';
 import { listForOperators } from '../exceptions/exceptions.ts';
-import type { Worker } from '../jobs/failures.ts';
+import type { Worker } from '../jobs/worker.ts';
 import { forEachDuePayment, type DuePayment } from '../payments/due-payments.ts';
 import { callProvider } from '../providers/call-provider.ts';
 import type { IdealScheme } from '../providers/ideal-scheme.ts';

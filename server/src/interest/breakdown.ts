@@ -1,6 +1,5 @@
-import type { Day, InterestMonth } from '@pots/contract';
+import { addMonths, type Day, type InterestMonth } from '@pots/contract';
 import { sql } from 'kysely';
-import { addMonths } from '../calendar.ts';
 import type { Database } from '../db/database.ts';
 import type { Handler } from '../http/handler.ts';
 import { carriedInto, isInMonth } from './accrued.ts';

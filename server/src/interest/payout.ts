@@ -1,15 +1,15 @@
-import type { Day } from '@pots/contract';
+import { addMonths, type Day } from '@pots/contract';
 import { sql } from 'kysely';
 import pLimit from 'p-limit';
 import type { Bank } from '../bank.ts';
-import { addMonths, fromBankTime } from '../calendar.ts';
+import { fromBankTime } from '../calendar.ts';
 import type { Database } from '../db/database.ts';
 import type { Tables } from '../db/tables.ts';
 import { oncePerEvent } from '../ledger/once.ts';
 import { carriedInto, isInMonth, wholeCents } from './accrued.ts';
 import { inChunk, type Chunk } from './chunk.ts';
 
-// Fewer than fill the ledger's lanes, so that a payment does not queue behind them.
+// Two batches of the ledger, so that a payment waits for one at most.
 const PAYOUTS_AT_ONCE = 100;
 
 interface Earner {

@@ -1,8 +1,9 @@
 import { randomUUIDv7 as newId } from 'node:crypto';
-import { dayOf, Refusal } from '@pots/contract';
+import { Refusal } from '@pots/contract';
 import { sql, type RawBuilder } from 'kysely';
 import { audited, type Desk } from '../audit/audit-log.ts';
 import type { Bank } from '../bank.ts';
+import { today } from '../clock.ts';
 import { faultyField } from '../http/problems.ts';
 import { queueMailToAllCustomers } from '../mail/outbox.ts';
 import { rateChangeLetter, withdrawalLetter, type RateChange } from './letters.ts';
@@ -58,7 +59,7 @@ export function withdrawRate(desk: Desk, id: string): Promise<void> {
     const change = await transaction
       .deleteFrom('interestRates')
       .where('id', '=', id)
-      .where('validFrom', '>', dayOf(desk.clock.now()))
+      .where('validFrom', '>', today(desk.clock))
       .returningAll()
       .executeTakeFirstOrThrow(() => new Refusal('not_found'));
     await queueMailToAllCustomers(desk, transaction, withdrawalLetter(change));
@@ -68,7 +69,7 @@ export function withdrawRate(desk: Desk, id: string): Promise<void> {
 }
 
 function refuseBackdating({ clock }: Bank, { validFrom }: RateChange): void {
-  if (validFrom < dayOf(clock.now())) throw faultyField('validFrom', 'must be today or later');
+  if (validFrom < today(clock)) throw faultyField('validFrom', 'must be today or later');
 }
 
 function describe({ annualPercent, validFrom }: RateChange): string {

@@ -1,8 +1,9 @@
-import { addDays, dayOf, monthOf, type Day } from '@pots/contract';
+import { addDays, dayOf, monthOf, Refusal, type Day } from '@pots/contract';
 import type { Selectable } from 'kysely';
 import type { Bank } from '../bank.ts';
 import { fromBankTime } from '../calendar.ts';
 import { isAnyHoldOverdue } from '../cards/expire-holds.ts';
+import { today } from '../clock.ts';
 import type { Database } from '../db/database.ts';
 import type { Tables } from '../db/tables.ts';
 import { untilBatchesEnd } from '../ledger/until-batches-end.ts';
@@ -25,7 +26,7 @@ const KINDS = {
  */
 export async function runInterest(bank: Bank): Promise<void> {
   while (!bank.jobs.stopping.aborted) {
-    const run = await dueRun(bank.db, dayOf(bank.clock.now()));
+    const run = await dueRun(bank.db, today(bank.clock));
     if (!run) return;
 
     // A reservation that has expired belongs in the day's closing balance. The next sweep retries.
@@ -45,17 +46,22 @@ export function latestRuns(db: Database, count: number): Promise<InterestRun[]> 
     .execute();
 }
 
-export async function dueRun(db: Database, today: Day): Promise<RunKey | undefined> {
+export async function dueRun(db: Database, currentDay: Day): Promise<RunKey | undefined> {
   const accrualOf = (day: Day): RunKey | undefined =>
-    day < today ? { kind: 'accrual', day } : undefined;
+    day < currentDay ? { kind: 'accrual', day } : undefined;
 
   const [last] = await latestRuns(db, 1);
-  if (!last) return accrualOf((await firstDayOfBusiness(db)) ?? today);
+  if (!last) return accrualOf((await firstDayOfBusiness(db)) ?? currentDay);
   if (!last.finishedAt) return { kind: last.kind, day: last.day };
   if (last.kind === 'payout') return accrualOf(last.day);
 
   const next = addDays(last.day, 1);
   return next === monthOf(next) ? { kind: 'payout', day: next } : accrualOf(next);
+}
+
+/** Until the nights before today are done, nobody knows what an account has earned. */
+export async function refuseWhileInterestRuns(db: Database, day: Day): Promise<void> {
+  if (await dueRun(db, day)) throw new Refusal('interest_under_way');
 }
 
 async function firstDayOfBusiness(db: Database): Promise<Day | undefined> {

@@ -2,7 +2,8 @@ import { sql, type Expression, type RawBuilder, type Selectable, type SqlBool } 
 import type { Bank } from '../bank.ts';
 import type { Tables } from '../db/tables.ts';
 import type { DueWork } from '../db/tables/due-work.ts';
-import { noteFailures, type Worker } from './failures.ts';
+import { noteFailures } from './failures.ts';
+import type { Worker } from './worker.ts';
 
 const CHUNK_ROWS = 100;
 

@@ -3,15 +3,10 @@ import type { Bank } from '../bank.ts';
 import { before, DAY_MS } from '../clock.ts';
 import type { Tables } from '../db/tables.ts';
 import { describeError } from '../safe-errors.ts';
-import type { TaskName } from './jobs.ts';
+import type { Worker } from './worker.ts';
 
 const KEPT_MS = 7 * DAY_MS;
 const MESSAGE_LENGTH = 200;
-
-/** The bank, as one task works it. */
-export interface Worker extends Bank {
-  task: TaskName;
-}
 
 /** Logs errors of a task, and counts them by message for the back office. */
 export async function noteFailures(

@@ -27,19 +27,35 @@ export async function claimKey(
   return { ...claim, transactionId: null, isNew: true };
 }
 
-/** Makes a change that moves no money, the first time that its key is seen. */
-export function changeOnce(
+/**
+ * Makes a change that moves no money, the first time that its key is seen. It must refuse before it
+ * writes anything, because a refusal is committed as the result of the key.
+ */
+export async function changeOnce(
   db: Database,
   accountId: string,
   once: Once,
   change: (transaction: Database, state: AccountState) => Promise<unknown>,
 ): Promise<void> {
-  return withAccountLock(db, accountId, async (transaction, state) => {
+  const refusal = await withAccountLock(db, accountId, async (transaction, state) => {
     const result = await claimKey(transaction, accountId, { ...once, refusalCode: null });
+    if (!result.isNew) return refusalOfRepeat(result, once);
 
-    const refusal = refusalOfRepeat(result, once);
-    if (refusal) throw new Refusal(refusal);
+    try {
+      await change(transaction, state);
+      return null;
+    } catch (error) {
+      const isResult = error instanceof Refusal && error.toProblem().status < 500;
+      if (!isResult) throw error;
 
-    if (result.isNew) await change(transaction, state);
+      await transaction
+        .updateTable('idempotencyKeys')
+        .set({ refusalCode: error.code })
+        .where((where) => where.and({ accountId, key: once.key, origin: once.origin }))
+        .execute();
+      return error.code;
+    }
   });
+
+  if (refusal) throw new Refusal(refusal);
 }

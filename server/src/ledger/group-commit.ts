@@ -10,6 +10,7 @@ export const LANES = 3;
 export const SIDE_LANES = 4;
 // A larger batch leaves the server idle while PostgreSQL writes it.
 const BATCH_COMMANDS = 50;
+const CROWD_ACCOUNTS = 25;
 const UNANSWERED_COMMANDS = 10_000;
 
 type Commit = (batch: Submission[], whenLocked: WhenLocked) => Promise<(Outcome | undefined)[]>;
@@ -74,7 +75,7 @@ export class GroupCommit {
 
   /** The last lane is for a crowd. One more small batch would only slow down those under way. */
   #mayStartBatch(): boolean {
-    const isCrowded = this.#queued.size >= BATCH_COMMANDS / 2;
+    const isCrowded = this.#queued.size >= CROWD_ACCOUNTS;
 
     return this.#freeLanes > (isCrowded ? 0 : 1);
   }

@@ -121,3 +121,19 @@ test('one move sent five times at once moves once', async ({ bank, anna }) => {
 
   expect(await anna.balances()).toEqual({ Main: 40_00, Holiday: 10_00 });
 });
+
+test('a request that moves no money keeps its refusal too', async ({ bank, anna, main }) => {
+  const request = { idempotencyKey: crypto.randomUUID() };
+  const close = () => ending(anna.api.closeAccount(request, anna.phone.key()));
+  await bank.payIn(anna, { amountCents: 1 });
+  expect(await close()).toBe('account_not_empty');
+
+  await anna.transfer({ ...landlord, potId: main.id, amountCents: 1 });
+  await bank.finishDueWork();
+
+  expect(await close()).toBe('account_not_empty');
+  expect(await anna.api.resolveKey(request)).toEqual({
+    outcome: 'refused',
+    code: 'account_not_empty',
+  });
+});

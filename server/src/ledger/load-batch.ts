@@ -23,12 +23,12 @@ export async function loadBatch(
   batch: Submission[],
   whenLocked: WhenLocked,
 ): Promise<Loaded> {
-  const wanted = wantedBy(batch);
+  const accountIds = [...new Set(batch.map(({ accountId }) => accountId))];
 
   // Two statements, because only one that starts after the lock sees the last holder's writes.
   const [{ locked }, parts] = await Promise.all([
-    lockAccounts[whenLocked](client, { locked: wanted.pots }),
-    selectParts(client, wanted),
+    lockAccounts[whenLocked](client, { locked: accountIds }),
+    selectParts(client, { pots: accountIds, ...wantedBy(batch) }),
   ]);
 
   const referredTo = [
@@ -69,7 +69,6 @@ function wantedBy(batch: Submission[]): Parameters<typeof selectParts>[1] {
     batch.map(({ command, accountId }) => pick(command, accountId)).filter(Boolean) as Item[];
 
   return {
-    pots: [...new Set(batch.map(({ accountId }) => accountId))],
     keyResults: gather(
       (command, accountId) =>
         'once' in command && { accountId, key: command.once.key, origin: command.once.origin },

@@ -3,8 +3,9 @@ import { fromKysely } from 'pg-boss';
 import type { Bank } from '../bank.ts';
 import type { Database } from '../db/database.ts';
 import { attemptEach, takeDueRows } from '../jobs/due-work.ts';
-import type { Worker } from '../jobs/failures.ts';
+import type { Worker } from '../jobs/worker.ts';
 import type { Letters } from './letters.ts';
+import { UndeliverableAddress } from './mailer.ts';
 
 /** Sends a letter in its reader's language if, and only if, the transaction commits. */
 export function queueMail(
@@ -51,7 +52,10 @@ async function queueFor(
 export async function sendQueuedMail(worker: Worker): Promise<void> {
   for await (const due of takeDueRows(worker, 'outgoingMail')) {
     await attemptEach(worker, due, async (mail) => {
-      await worker.mailer.send(mail.recipient, mail);
+      await worker.mailer.send(mail.recipient, mail).catch((err: unknown) => {
+        if (!(err instanceof UndeliverableAddress)) throw err;
+        worker.log.warn({ err }, 'a letter was dropped, because its address is refused for good');
+      });
       await worker.db.deleteFrom('outgoingMail').where('id', '=', mail.id).execute();
     });
   }

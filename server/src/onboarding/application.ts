@@ -1,6 +1,7 @@
 import { randomUUIDv7 as newId } from 'node:crypto';
 import {
   dayOf,
+  fullName,
   isAdult,
   photoKinds,
   Refusal,
@@ -8,7 +9,6 @@ import {
   TERMS_VERSION,
   type Profile,
 } from '@pots/contract';
-import { fullName } from '../customers/full-name.ts';
 import type { Database } from '../db/database.ts';
 import type { Handler } from '../http/handler.ts';
 import { readProfile } from '../profile/profile.ts';

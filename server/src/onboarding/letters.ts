@@ -1,7 +1,7 @@
 import { formatIban, type Language } from '@pots/contract';
 import { letters, type Letters } from '../mail/letters.ts';
 
-export function approvalLetter(firstName: string, { iban }: { iban: string }): Letters {
+export function approvalLetter(firstName: string, iban: string): Letters {
   return letters({
     en: [
       'Your Pots account is open',

@@ -8,19 +8,18 @@ const MAIN_POT_NAME = 'Main';
 const ACCOUNT_NUMBER_DIGITS = 10;
 const IBAN_DRAWS = 10;
 
-/** Creates a customer's account with its Main pot. */
+/** Creates a customer's account with its Main pot, and returns its IBAN. */
 export async function openAccount(
   bank: Bank,
   transaction: Database,
   customerId: string,
-): Promise<{ accountId: string; iban: string; mainPotId: string }> {
+): Promise<string> {
   const { id: accountId, iban } = await insertWithFreeIban(bank, transaction, customerId);
-  const mainPotId = newId();
 
   await transaction
     .insertInto('pots')
     .values({
-      id: mainPotId,
+      id: newId(),
       accountId,
       name: MAIN_POT_NAME,
       nameKey: potNameKey(MAIN_POT_NAME),
@@ -31,7 +30,7 @@ export async function openAccount(
     })
     .execute();
 
-  return { accountId, iban, mainPotId };
+  return iban;
 }
 
 async function insertWithFreeIban(

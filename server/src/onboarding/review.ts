@@ -15,7 +15,7 @@ export type IdentityCase = Submission & {
   operatorName: string | null;
 };
 
-export type Verdict =
+export type IdentityDecision =
   { decision: 'approved' } | { decision: 'rejected'; rejectionReason: Record<Language, string> };
 
 export interface IdentityQueue {
@@ -73,7 +73,11 @@ export async function lookAtPhoto(
 }
 
 /** A submission that another operator has decided first is not found. */
-export function decideIdentity(desk: Desk, submissionId: string, verdict: Verdict): Promise<void> {
+export function decideIdentity(
+  desk: Desk,
+  submissionId: string,
+  verdict: IdentityDecision,
+): Promise<void> {
   return audited(desk, async (transaction) => {
     const { customerId, attempt } = await transaction
       .updateTable('identitySubmissions')
@@ -91,8 +95,8 @@ export function decideIdentity(desk: Desk, submissionId: string, verdict: Verdic
       .executeTakeFirstOrThrow();
 
     if (verdict.decision === 'approved') {
-      const account = await openAccount(desk, transaction, customerId);
-      await queueMail(desk, transaction, authUid, approvalLetter(firstName, account));
+      const iban = await openAccount(desk, transaction, customerId);
+      await queueMail(desk, transaction, authUid, approvalLetter(firstName, iban));
 
       return { action: 'approved an identity', customerId };
     }

@@ -1,4 +1,4 @@
-import type { NameCheck } from '@pots/contract';
+import { fullName, searchKey, type NameCheck, type Named } from '@pots/contract';
 import {
   coreOf,
   initialOf,
@@ -6,15 +6,9 @@ import {
   isParticle,
   isTitle,
   isTypoOf,
-  plain,
   plainWords,
   writtenWords,
 } from './name-words.ts';
-
-interface Holder {
-  firstName: string;
-  lastName: string;
-}
 
 /** One way to divide the typed words. */
 interface Reading {
@@ -38,9 +32,9 @@ interface Known {
  * A match takes the surname, and the first name or its initial. A close match corrects what was
  * typed and adds nothing: an initial stays an initial, and a name that was left out stays out.
  */
-export function matchName(typed: string, holder: Holder): NameCheck {
+export function matchName(typed: string, holder: Named): NameCheck {
   const words = plainWords(typed);
-  const inFull = plainWords(`${holder.firstName} ${holder.lastName}`);
+  const inFull = plainWords(fullName(holder));
   if (words.join('') === inFull.join('')) return { result: 'match' };
 
   const untitled = words.filter((word) => !isTitle(word));
@@ -70,7 +64,7 @@ function* readingsOf(words: string[]): Generator<Reading> {
 }
 
 /** Either half of a double surname will do. The "El" of El-Amrani is no half. */
-function surnamesOf({ lastName }: Holder): Surname[] {
+function surnamesOf({ lastName }: Named): Surname[] {
   const halves = lastName
     .split(/ ?\p{Pd} ?/u)
     .filter((half) => !plainWords(half).every(isParticle));
@@ -93,7 +87,7 @@ function knownSurname(typed: string[], surnames: Surname[]): Known | undefined {
 }
 
 /** They count in their order, up to the first that is wrong. Later ones may be left out. */
-function knownGivenNames(words: string[], holder: Holder): Known | undefined {
+function knownGivenNames(words: string[], holder: Named): Known | undefined {
   const typed = withInitialsApart(words, holder);
   const known: Known[] = [];
 
@@ -111,9 +105,9 @@ function knownGivenNames(words: string[], holder: Holder): Known | undefined {
   };
 }
 
-function knownGivenName(typed: string, name: string, { lastName }: Holder): Known | undefined {
-  if (typed === plain(name)) return { text: name, isExact: true };
-  if (typed === initialOf(plain(name))) return { text: `${initialOf(name)}.`, isExact: true };
+function knownGivenName(typed: string, name: string, { lastName }: Named): Known | undefined {
+  if (typed === searchKey(name)) return { text: name, isExact: true };
+  if (typed === initialOf(searchKey(name))) return { text: `${initialOf(name)}.`, isExact: true };
   if (isLongInitialOf(typed, name)) {
     return { text: `${name.slice(0, typed.length)}.`, isExact: true };
   }
@@ -121,11 +115,11 @@ function knownGivenName(typed: string, name: string, { lastName }: Holder): Know
   // Otherwise "van Dijk" alone would pass for a mistyped "Jan Dijk".
   if (isParticle(typed) || isTitle(typed) || plainWords(lastName).includes(typed)) return undefined;
 
-  return isTypoOf(typed, plain(name)) ? { text: name, isExact: false } : undefined;
+  return isTypoOf(typed, searchKey(name)) ? { text: name, isExact: false } : undefined;
 }
 
 /** "AM" for Anna Maria. */
-function withInitialsApart([first = '', ...others]: string[], { firstName }: Holder): string[] {
+function withInitialsApart([first = '', ...others]: string[], { firstName }: Named): string[] {
   const initials = plainWords(firstName).map(initialOf).join('');
 
   return initials.startsWith(first) ? [...Array.from(first), ...others] : [first, ...others];

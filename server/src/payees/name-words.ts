@@ -10,21 +10,6 @@ const PARTICLES = new Set(
 const TITLES = new Set('dhr mevr mw meneer mevrouw mr mrs ms dr drs ir prof'.split(' '));
 const LONG_INITIALS = new Set(['ij', 'ch', 'chr', 'ph', 'th']);
 
-/** Letters that Unicode does not see as another with an accent, as people type them instead. */
-const PLAIN_LETTERS: Record<string, string> = {
-  ß: 'ss',
-  æ: 'ae',
-  œ: 'oe',
-  ĳ: 'ij',
-  þ: 'th',
-  ø: 'o',
-  ł: 'l',
-  đ: 'd',
-  ð: 'd',
-  ħ: 'h',
-  ı: 'i',
-};
-
 const SHORTEST_WITH_A_TYPO = 3;
 const SHORTEST_WITH_TWO_TYPOS = 8;
 
@@ -34,11 +19,7 @@ export function writtenWords(name: string): string[] {
 
 /** Without case, accents and punctuation. */
 export function plainWords(name: string): string[] {
-  return writtenWords(name).map(plain);
-}
-
-export function plain(word: string): string {
-  return Array.from(searchKey(word), (letter) => PLAIN_LETTERS[letter] ?? letter).join('');
+  return writtenWords(name).map(searchKey);
 }
 
 export function initialOf([initial = '']: string): string {

@@ -3,7 +3,7 @@ import { sql } from 'kysely';
 import type { Bank } from '../bank.ts';
 import { fullNameInSql } from '../customers/full-name.ts';
 import { attemptEach, takeDueRows } from '../jobs/due-work.ts';
-import type { Worker } from '../jobs/failures.ts';
+import type { Worker } from '../jobs/worker.ts';
 
 export interface DuePayment {
   /** Its transaction's id. */

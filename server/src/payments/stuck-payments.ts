@@ -1,7 +1,7 @@
-import { centsToDecimal } from '@pots/contract';
 import { sql, type RawBuilder, type SqlBool } from 'kysely';
 import type { Bank } from '../bank.ts';
 import { before, DAY_MS, HOUR_MS } from '../clock.ts';
+import { euros } from '../euros.ts';
 import { listForOperators } from '../exceptions/exceptions.ts';
 import type { TaskName } from '../jobs/jobs.ts';
 
@@ -80,7 +80,7 @@ async function listStuckOn(
     .execute();
 
   for (const { amountCents, ...payment } of payments) {
-    const detail = `${complaint} of €${centsToDecimal(-amountCents)}.`;
+    const detail = `${complaint} of ${euros(-amountCents)}.`;
     await listForOperators(bank, { kind, ...payment, detail });
   }
 }

@@ -1,4 +1,4 @@
-import { fullName } from '../customers/full-name.ts';
+import { fullName } from '@pots/contract';
 import type { Database } from '../db/database.ts';
 
 /** Without the address, which can change while a past statement must not. */

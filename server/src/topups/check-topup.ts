@@ -5,7 +5,7 @@ import { before, DAY_MS } from '../clock.ts';
 import type { Tables } from '../db/tables.ts';
 import { listForOperators } from '../exceptions/exceptions.ts';
 import { attemptEach, takeDueRows } from '../jobs/due-work.ts';
-import type { Worker } from '../jobs/failures.ts';
+import type { Worker } from '../jobs/worker.ts';
 import { oncePerEvent } from '../ledger/once.ts';
 import { callProvider, callProviderInRequest } from '../providers/call-provider.ts';
 import type { IdealAmount } from '../providers/ideal-provider.ts';

@@ -1,6 +1,7 @@
-import { ending, test, times } from '@pots/dev-server/testing';
+import { ending, statusOfPost, test, times } from '@pots/dev-server/testing';
 import { expect, vi } from 'vitest';
 import { DAY_MS, MINUTE_MS } from '../clock.ts';
+import { TOPUP_WEBHOOK_PATH } from './webhook.ts';
 
 const oneCredit = [{ type: 'ideal_topup', state: 'booked', potName: 'Main', amountCents: 100_00 }];
 
@@ -94,6 +95,31 @@ test.for([
     expect(await anna.api.getTopup({ topupId })).toMatchObject({ status: 'under_review' });
     expect(await anna.transactions()).toEqual([]);
     expect(await bank.exceptionsAbout(topupId)).toEqual(['unplaced_topup']);
+  },
+);
+
+test.for([
+  { decision: 'paid back', isPlaced: false, outcome: { status: 'failed' } },
+  { decision: 'placed', isPlaced: true, outcome: { status: 'paid', amountCents: 1_00 } },
+])(
+  'a top-up that an operator has $decision says so, whatever its provider repeats',
+  async ({ isPlaced, outcome }, { bank, anna }) => {
+    const { id: topupId, paymentId } = await anna.startTopup({ amountCents: 100_00 });
+    const tooLittle = { status: 'paid', amount: { currency: 'EUR', value: '1.00' } } as const;
+    await bank.checkout.record(paymentId, tooLittle);
+    await anna.api.getTopup({ topupId });
+    const { id } = await bank.db
+      .selectFrom('exceptions')
+      .select('id')
+      .where('reference', '=', topupId)
+      .executeTakeFirstOrThrow();
+
+    const operator = await bank.signedInOperator();
+    const iban = isPlaced ? (await anna.overview()).iban : '';
+    await operator.submit(`/admin/exceptions/${id}`, { note: 'Asked her', iban });
+    await statusOfPost(bank.url + TOPUP_WEBHOOK_PATH, {}, JSON.stringify({ id: paymentId }));
+
+    expect(await anna.api.getTopup({ topupId })).toMatchObject(outcome);
   },
 );
 

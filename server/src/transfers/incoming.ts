@@ -1,11 +1,6 @@
-import {
-  centsToDecimal,
-  limits,
-  parseIban,
-  parsePaymentReference,
-  salvageText,
-} from '@pots/contract';
+import { limits, parseIban, parsePaymentReference, salvageText } from '@pots/contract';
 import type { Bank } from '../bank.ts';
+import { euros } from '../euros.ts';
 import { listForOperators } from '../exceptions/exceptions.ts';
 import { oncePerEvent } from '../ledger/once.ts';
 import type { IncomingTransfer } from '../providers/clearing.ts';
@@ -44,7 +39,7 @@ export async function receiveTransfer(bank: Bank, transfer: IncomingTransfer): P
 }
 
 function describe({ amountCents, payeeIban }: Pick<Arrival, 'amountCents' | 'payeeIban'>): string {
-  return `€${centsToDecimal(amountCents)} for ${payeeIban}`;
+  return `${euros(amountCents)} for ${payeeIban}`;
 }
 
 /** Money is never refused for its text. */

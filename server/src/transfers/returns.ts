@@ -1,11 +1,11 @@
-import { centsToDecimal } from '@pots/contract';
 import type { Selectable } from 'kysely';
 import { fromKysely } from 'pg-boss';
 import type { Bank } from '../bank.ts';
 import type { Tables } from '../db/tables.ts';
+import { euros } from '../euros.ts';
 import { listForOperators } from '../exceptions/exceptions.ts';
 import { attemptEach, takeDueRows } from '../jobs/due-work.ts';
-import type { Worker } from '../jobs/failures.ts';
+import type { Worker } from '../jobs/worker.ts';
 import { bookBankEntry } from '../ledger/bank-entry.ts';
 import { callProvider } from '../providers/call-provider.ts';
 import type { TransferReturn } from '../providers/clearing.ts';
@@ -78,7 +78,7 @@ async function leaveToOperators(
   bank: Bank,
   { id, amountCents, payeeIban }: Unplaced,
 ): Promise<void> {
-  const detail = `€${centsToDecimal(amountCents)} for ${payeeIban} can be neither placed nor sent back.`;
+  const detail = `${euros(amountCents)} for ${payeeIban} can be neither placed nor sent back.`;
   await listForOperators(bank, {
     kind: 'unreturnable_transfer',
     reference: id,

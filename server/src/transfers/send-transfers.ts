@@ -1,4 +1,4 @@
-import type { Worker } from '../jobs/failures.ts';
+import type { Worker } from '../jobs/worker.ts';
 import { forEachDuePayment, type DuePayment } from '../payments/due-payments.ts';
 import { oncePerEvent } from '../ledger/once.ts';
 import { callProvider } from '../providers/call-provider.ts';

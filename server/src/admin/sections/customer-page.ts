@@ -1,10 +1,9 @@
-import { formatIban, isLinkedTo, type Overview } from '@pots/contract';
+import { formatIban, fullName, isLinkedTo, type Overview } from '@pots/contract';
 import { html } from 'hono/html';
 import { z } from 'zod';
 import { readActivity } from '../../activity/pages.ts';
 import { readAuditLog } from '../../audit/audit-log.ts';
 import { findCustomer, type CustomerFile } from '../../customers/customers.ts';
-import { fullName } from '../../customers/full-name.ts';
 import { euros } from '../../euros.ts';
 import { checked } from '../../http/problems.ts';
 import { identityCases } from '../../onboarding/review.ts';

@@ -1,8 +1,7 @@
-import { formatIban, limits, salvageText } from '@pots/contract';
+import { formatIban, fullName, limits, salvageText } from '@pots/contract';
 import { html } from 'hono/html';
 import { z } from 'zod';
 import { searchCustomers, setAccountState } from '../../customers/customers.ts';
-import { fullName } from '../../customers/full-name.ts';
 import { checked } from '../../http/problems.ts';
 import { field, table } from '../parts.ts';
 import { requiredLine, type Draw, type Section } from '../section.ts';

@@ -1,7 +1,6 @@
-import { limits, type PhotoKind } from '@pots/contract';
+import { fullName, limits, type PhotoKind } from '@pots/contract';
 import { html } from 'hono/html';
 import type { CustomerFile } from '../../customers/customers.ts';
-import { fullName } from '../../customers/full-name.ts';
 import { rejectionReasons } from '../../onboarding/rejection-reasons.ts';
 import type { IdentityCase, Submission } from '../../onboarding/review.ts';
 import type { Form } from '../forms.ts';

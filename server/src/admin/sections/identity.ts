@@ -1,16 +1,15 @@
-import { photoKinds, Refusal } from '@pots/contract';
+import { fullName, photoKinds, Refusal } from '@pots/contract';
 import { html } from 'hono/html';
 import { z } from 'zod';
 import { MINUTE_MS } from '../../clock.ts';
 import { namesakesOf } from '../../customers/customers.ts';
-import { fullName } from '../../customers/full-name.ts';
 import { rejectionReasons } from '../../onboarding/rejection-reasons.ts';
 import {
   decideIdentity,
   identityCases,
   identityQueue,
   lookAtPhoto,
-  type Verdict,
+  type IdentityDecision,
 } from '../../onboarding/review.ts';
 import { checked } from '../../http/problems.ts';
 import type { Html } from '../html.ts';
@@ -25,7 +24,7 @@ const verdictSchema = z
     z.object({ verdict: z.enum(['approve', ...readyMade]) }),
     z.object({ verdict: z.literal('other'), ownWords: requiredLine }),
   ])
-  .transform((form): Verdict => {
+  .transform((form): IdentityDecision => {
     if (form.verdict === 'approve') return { decision: 'approved' };
 
     const rejectionReason =

@@ -3,7 +3,7 @@ import { sql, type Expression, type SqlBool } from 'kysely';
 import type { Database } from '../db/database.ts';
 
 /** From `start` up to `end`. Of the rows at `end` itself, it holds those below `endPosition`. */
-export interface Period {
+export interface Span {
   start: Expression<Date>;
   end: Expression<Date>;
   endPosition: Expression<number>;
@@ -15,11 +15,11 @@ interface Cursor {
 }
 
 /** The chosen days, as far as they lie beyond the cursor. */
-export async function remainingPeriod(
+export async function remainingSpan(
   db: Database,
   accountId: string,
   { from, to, cursor: id }: CheckedInput<'listTransactions'>,
-): Promise<Period> {
+): Promise<Span> {
   const start = startOf(from ?? '-infinity');
   const end = startOf(to ? addDays(to, 1) : 'infinity');
   if (!id) return { start, end, endPosition: sql`0` };
@@ -33,15 +33,15 @@ export async function remainingPeriod(
 }
 
 /** It leaves one upper bound. Given two, PostgreSQL may start reading at the further one. */
-export function within(period: Period, { start, end }: Omit<Period, 'endPosition'>): Period {
+export function within(span: Span, { start, end }: Omit<Span, 'endPosition'>): Span {
   return {
-    start: sql`greatest(${period.start}, ${start})`,
-    end: sql`least(${period.end}, ${end})`,
-    endPosition: sql`case when ${period.end} < ${end} then ${period.endPosition} else 0 end`,
+    start: sql`greatest(${span.start}, ${start})`,
+    end: sql`least(${span.end}, ${end})`,
+    endPosition: sql`case when ${span.end} < ${end} then ${span.endPosition} else 0 end`,
   };
 }
 
-export function isIn({ start, end, endPosition }: Period): Expression<SqlBool> {
+export function isIn({ start, end, endPosition }: Span): Expression<SqlBool> {
   return sql`created_at >= ${start} and (created_at, position) < (${end}, ${endPosition})`;
 }
 
