@@ -1,11 +1,9 @@
 import { landlord } from '@pots/dev-server/testing/samples.ts';
+import { filled } from './support/filled.ts';
 import { expect, test } from './support/fixtures.ts';
 import { inEachLook } from './support/looks.ts';
 
 const HOUR_MS = 60 * 60_000;
-
-/** Matches a text, whatever values are filled in. */
-const filledIn = (text: string) => new RegExp(`^${text.replace(/\{\{\w+\}\}/gu, '.+')}`, 'u');
 
 inEachLook(({ texts: { closing, dailyLimit, interest, profile, transfers, ui }, see }) => {
   test('the daily limit goes down at once, and up with the passcode after four hours', async ({
@@ -23,7 +21,7 @@ inEachLook(({ texts: { closing, dailyLimit, interest, profile, transfers, ui }, 
 
     async function raiseTo(amount: string) {
       await field.fill(amount);
-      await app.tap(filledIn(dailyLimit.raise));
+      await app.tap(filled(dailyLimit.raise));
       await app.typeDigits();
       await expect(cancel).toBeVisible();
     }
@@ -31,10 +29,10 @@ inEachLook(({ texts: { closing, dailyLimit, interest, profile, transfers, ui }, 
     await app.openTab(ui.tabs.Profile);
     await app.row(profile.dailyLimit).click();
     await field.fill('50000,01');
-    await expect(app.alert(filledIn(dailyLimit.tooHigh))).toBeVisible();
+    await expect(app.alert(filled(dailyLimit.tooHigh))).toBeVisible();
     await field.fill('500');
-    await app.tap(filledIn(dailyLimit.lower));
-    await see('daily-limit', app.alert(filledIn(dailyLimit.lowered)));
+    await app.tap(filled(dailyLimit.lower));
+    await see('daily-limit', app.alert(filled(dailyLimit.lowered)));
 
     await raiseTo('9000');
     await see('daily-limit-waiting', cancel);
@@ -48,9 +46,9 @@ inEachLook(({ texts: { closing, dailyLimit, interest, profile, transfers, ui }, 
     expect(await stored()).toMatchObject({ limitCents: 750_00, raise: null });
 
     await field.fill('0');
-    await expect(app.button(filledIn(dailyLimit.lower))).toBeEnabled();
+    await expect(app.button(filled(dailyLimit.lower))).toBeEnabled();
     await context.setOffline(true);
-    await expect(app.button(filledIn(dailyLimit.lower))).toBeDisabled();
+    await expect(app.button(filled(dailyLimit.lower))).toBeDisabled();
   });
 
   test('the account closes step by step, and its statements stay', async ({ app, bank, anna }) => {
@@ -70,7 +68,7 @@ inEachLook(({ texts: { closing, dailyLimit, interest, profile, transfers, ui }, 
     await app.openTab(ui.tabs.Profile);
     await app.row(profile.closeAccount).click();
     await see('closing', app.row(closing.locks.title));
-    await app.tap(filledIn(closing.locks.action));
+    await app.tap(filled(closing.locks.action));
     await expect(app.heading('Bike')).toBeVisible();
     await app.tap(ui.back);
     await anna.api.openPotEarly(
@@ -106,4 +104,18 @@ inEachLook(({ texts: { closing, dailyLimit, interest, profile, transfers, ui }, 
     await app.row(interest.title).first().click();
     await expect(app.row(interest.month.paid).first()).toBeVisible();
   });
+});
+
+test('a transfer over the daily limit is stopped as it is typed', async ({ app, bank, anna }) => {
+  const { Main } = await bank.fillPots(anna, { Main: 200_00 });
+  await anna.api.lowerDailyLimit({ limitCents: 100_00 });
+  await anna.transfer({ ...landlord, potId: Main, amountCents: 60_00 });
+  await app.enterAs(anna);
+  await app.tap('Pay');
+
+  await app.fillTransfer('40.01');
+  await expect(app.alert('over your daily limit')).toBeVisible();
+
+  await app.fill({ Amount: '40' });
+  await expect(app.button('Continue')).toBeEnabled();
 });

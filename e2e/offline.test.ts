@@ -1,6 +1,7 @@
 import { expect, test } from './support/fixtures.ts';
 import { restartInAirplaneMode, untilCached } from './support/offline.ts';
 import { storedOn } from './support/phone.ts';
+import { openSandbox } from './support/sandbox.ts';
 
 const DAY_MS = 24 * 60 * 60_000;
 
@@ -88,4 +89,24 @@ test('a cache that cannot be read is dropped', async ({ page, app, anna }) => {
   await app.typeDigits();
 
   await expect(app.total()).toHaveText('€0.00');
+});
+
+test('the sandbox can put its phone in airplane mode, and enlarge its text', async ({
+  page,
+  bank,
+  anna,
+}) => {
+  const { app, panel } = await openSandbox(page, bank);
+  const connection = panel('Phone').getByLabel('Connection');
+  await app.enterAs(anna);
+
+  await connection.selectOption('Airplane mode');
+  await panel('Send money to Pots').getByRole('button').click();
+  await expect(app.button('Pay')).toBeDisabled();
+
+  await connection.selectOption('Online');
+  await expect(app.total()).toHaveText('€2,650.00');
+
+  await panel('Phone').getByLabel('Text size').selectOption('200%');
+  await expect(app.heading('Total balance')).toHaveCSS('font-size', '32px');
 });

@@ -149,3 +149,20 @@ test('a slow check does not hold a payment up, and its late warning is seen firs
   await app.typeDigits();
   await expect(app.heading('Payment booked')).toBeVisible();
 });
+
+test('a reference that is typed as a description is offered its own field', async ({
+  app,
+  bank,
+  anna,
+}) => {
+  await bank.fillPots(anna, { Main: 100_00 });
+  await app.enterAs(anna);
+  await app.tap('Pay');
+  await app.fillTransfer('86.40');
+
+  await app.fill({ 'Description (optional)': 'Kenmerk 5000 0567 8901 2345' });
+  await expect(app.alert('This looks like a payment reference')).toBeVisible();
+  await app.tap('Use a payment reference', 'Continue');
+
+  await expect(app.text('Reference5000 0567 8901 2345')).toBeVisible();
+});

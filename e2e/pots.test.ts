@@ -69,3 +69,13 @@ test('Activity shows a move once, and filters by pot and by type', async ({ app,
   await app.tap('Show everything');
   await expect(app.row('€30.00')).toHaveCount(2);
 });
+
+test('one tap turns a move around, to take money out of a pot', async ({ app, bank, anna }) => {
+  await bank.fillPots(anna, { Main: 70_00, Holiday: 30_00 });
+  await app.enterAs(anna);
+
+  await app.pot('Holiday').click();
+  await app.tap('Move money', 'Swap the pots', 'All', 'Move €30.00', 'Back');
+
+  await expect(app.pot('')).toHaveText(['Main€100.00', 'Holiday€0.00']);
+});

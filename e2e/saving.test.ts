@@ -1,20 +1,12 @@
+import { addMonths } from '@pots/contract';
 import { landlord } from '@pots/dev-server/testing/samples.ts';
 import type { App } from './support/app.ts';
+import { filled } from './support/filled.ts';
 import { expect, test } from './support/fixtures.ts';
 import { inEachLook } from './support/looks.ts';
 import { restartInAirplaneMode, untilCached } from './support/offline.ts';
 
 const DAY_MS = 24 * 60 * 60_000;
-
-/** Matches a text with these values filled in, and with anything for the others. */
-function filled(text: string, values: Record<string, string> = {}) {
-  const pattern = text
-    .split(/\{\{(\w+)\}\}/u)
-    .map((part, index) => (index % 2 === 0 ? part : values[part]))
-    .map((part) => part?.replace(/[.+]/gu, '\\$&').replace(/\s/gu, '\\s') ?? '.+');
-
-  return new RegExp(pattern.join(''), 'u');
-}
 
 inEachLook(({ language, texts, see }) => {
   const { activity, cards, errors, pots, saving, ui } = texts;
@@ -216,6 +208,44 @@ inEachLook(({ language, texts, see }) => {
     await radio(app, 'Main').click();
     await expect(card).toContainText(/Main.+2099.+Groceries/u);
   });
+});
+
+test('every way to save can be changed or stopped again', async ({ app, bank, anna }) => {
+  const { Holiday: potId } = await bank.fillPots(anna, { Holiday: 50_00 });
+  await anna.api.updatePot({ potId, targetCents: 800_00, targetDate: '2099-01-01' });
+  await anna.activeCard();
+  await app.enterAs(anna);
+  await app.pot('Holiday').click();
+  await app.row('Ways to save').click();
+
+  await app.row('Split my income').click();
+  await app.fill({ 'And it is more than': '1000' });
+  await app.tap('Start splitting');
+  await expect(app.row('Ways to save')).toContainText('On: Target date · Income split');
+  for (const amountCents of [1000_00, 2000_00]) await bank.payIn(anna, { amountCents });
+  expect(await anna.balances()).toEqual({ Main: 2800_00, Holiday: 250_00 });
+
+  await app.row('Split my income').click();
+  await app.tap('Stop splitting');
+  await app.row('1 January 2099').click();
+  await app.tap('Remove the date');
+  await expect(app.row('Ways to save')).not.toContainText('On:');
+
+  await app.row('Link card for a while').click();
+  await app.tap(/^Pay from Holiday/u);
+  await app.row('then Main').click();
+  await app.tap('Switch back now');
+  await expect(app.button('Link card')).toBeVisible();
+
+  for (const [term, row] of [
+    ['3 months', 'Money goes in'],
+    ['1 year', 'Locked until'],
+  ] as const) {
+    await app.row(row).click();
+    await app.tap(term, /^Lock until/u);
+  }
+  const lockedUntil = async () => (await anna.overview()).pots[1]?.lock?.until;
+  await expect.poll(lockedUntil).toBe(addMonths((await anna.overview()).today, 12));
 });
 
 test('a payment reference shows in groups of four', async ({ app, bank, anna }) => {

@@ -1,12 +1,10 @@
-import type { Locator } from '@playwright/test';
 import { paymentLink } from '@pots/dev-server/stand-ins/web-shop.ts';
 import type { TestBank } from '@pots/dev-server/test-bank.ts';
 import { landlord } from '@pots/dev-server/testing/samples.ts';
 import type { TestCustomer } from '@pots/dev-server/testing/test-customer.ts';
 import { becomeOperator } from './support/back-office.ts';
 import { test } from './support/fixtures.ts';
-import { inspect } from './support/inspect.ts';
-import { inEachLook } from './support/looks.ts';
+import { inEachLook, seeOn } from './support/looks.ts';
 import { openSandbox } from './support/sandbox.ts';
 
 // The narrow phone also gets a long name and a large balance.
@@ -96,15 +94,19 @@ inEachLook(({ language, texts, see }) => {
   test('saving is accessible', async ({ page, context, app, bank, anna }) => {
     await app.logIn(anna);
     await see('set-passcode', app.heading(passcode.pad.choose));
-    await app.setPasscode();
-    await see('home-empty', app.button(pots.home.firstPot));
-    await app.openTab(ui.tabs.Activity);
-    await see('activity-empty', app.button(topups.addMoney));
+    await app.typeDigits();
+    await see('repeat-passcode', app.heading(passcode.pad.repeat));
+    await app.typeDigits();
+    await see('biometrics', app.button(passcode.notNow));
+    await app.tap(passcode.notNow);
 
     await liveALittle(bank, anna, life);
     await page.reload();
     await app.typeDigits('00000');
     await see('unlock', app.alert(''));
+    await app.tap(passcode.forgot);
+    await see('forgot-passcode', app.sheet());
+    await app.tap(ui.close);
     await app.typeDigits();
     await see('home', app.pot(life.holiday));
 
@@ -139,6 +141,9 @@ inEachLook(({ language, texts, see }) => {
     await see('card-ordered', app.button(cards.activate.action));
     await app.tap(cards.activate.action);
     await see('card-activate', app.field(cards.activate.last4));
+    await app.fill({ [cards.activate.last4]: '1234' });
+    await app.tap(ui.continue);
+    await see('card-pin', app.heading(cards.pin.choose));
     await app.tap(ui.close);
 
     await anna.api.activateCard({ ...posted, pin: '7391' }, anna.phone.key());
@@ -149,6 +154,13 @@ inEachLook(({ language, texts, see }) => {
     const hotel = await bank.authoriseCard(anna, { amountCents: 4_40 });
     await bank.authoriseCard(anna, { amountCents: 83_00, merchantName: 'Supermarkt' });
     await see('card', app.text('Supermarkt'));
+    await app.row(texts.activity.state.pending).click();
+    await see('card-reservation', app.text(texts.activity.reserved.title));
+    await app.tap(ui.back);
+    await app.row(cards.lost.title).click();
+    await see('card-lost', app.sheet());
+    await app.tap(cards.lost.action);
+    await see('card-blocked', app.heading(cards.blocked.title));
 
     await bank.settleCard(hotel.authorisationId, { amountCents: 90_00 });
     await app.openTab(ui.tabs.Home);
@@ -177,6 +189,12 @@ inEachLook(({ language, texts, see }) => {
     await see('profile', app.text('Spring bonus'));
     await app.button(auth.logOut.action).scrollIntoViewIfNeeded();
     await see('profile-end', app.text(profile.comingSoon.title));
+    await app.tap(auth.logOut.action);
+    await see('log-out', app.sheet());
+    await app.tap(ui.close);
+    await app.row(passcode.change.title).click();
+    await see('change-passcode', app.text(passcode.change.current));
+    await app.tap(ui.back);
 
     await app.row(interest.title).click();
     await see('interest', app.row(interest.month.paid));
@@ -232,11 +250,13 @@ inEachLook(({ language, texts, see }) => {
 });
 
 for (const colorScheme of ['light', 'dark'] as const) {
-  test.describe(colorScheme, () => {
-    test.use({ colorScheme, viewport: { width: 1280, height: 900 } });
+  const desktop = { colorScheme, width: 1400, height: 980 };
+
+  test.describe(colorScheme, { tag: colorScheme === 'light' ? '@looks' : [] }, () => {
+    test.use({ colorScheme, viewport: desktop });
 
     test('the sandbox and the back office are accessible', async ({ page, bank, anna }) => {
-      const see = (name: string, sign: Locator) => inspect(`desktop-${colorScheme}/${name}`, sign);
+      const see = seeOn(desktop, `desktop-${colorScheme}`);
       await liveALittle(bank, anna, LIVES.en);
       await bank.otherBank.tellPots({
         id: 'sct-1',
@@ -259,6 +279,7 @@ for (const colorScheme of ['light', 'dark'] as const) {
       await see('identity-case', office.getByAltText('Selfie'));
 
       const tour = [
+        'Recoveries',
         'Customers',
         'Anna de Vries',
         'Exceptions',
@@ -278,10 +299,16 @@ for (const colorScheme of ['light', 'dark'] as const) {
         );
       }
 
-      await office.getByLabel('Percent a year').fill('0,75');
+      await office.getByLabel('Percent a year').fill('much');
       await office.getByLabel('First day').fill('2099-01-01');
       await office.getByRole('button', { name: 'Preview' }).click();
+      await see('rate-refused', office.locator('[aria-invalid="true"]'));
+      await office.getByLabel('Percent a year').fill('0,75');
+      await office.getByRole('button', { name: 'Preview' }).click();
       await see('rate-preview', office.getByText('With the change'));
+
+      await office.goto(`${bank.url}/admin/customers/${crypto.randomUUID()}`);
+      await see('not-found', office.getByRole('heading'));
 
       await office.getByRole('button', { name: 'Sign out' }).click();
       await see('sign-in', office.getByLabel('Password'));

@@ -55,7 +55,7 @@ test('an expired token is refreshed silently, and only a refused refresh logs ou
   await expect(app.total()).toHaveText('€5.00');
 
   await bank.db.updateTable('phones').set({ revokedAt: new Date() }).execute();
-  await expect(app.alert('This phone was signed out')).toBeVisible();
+  await expect(app.alert('This phone was logged out')).toBeVisible();
 });
 
 test('logging out in mid-request leaves nothing for the next customer', async ({

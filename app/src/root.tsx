@@ -1,20 +1,17 @@
 import * as SplashScreen from 'expo-splash-screen';
-import { StatusBar } from 'expo-status-bar';
 import { useEffect, useState, type ReactNode } from 'react';
 import { ErrorBoundary, type FallbackProps } from 'react-error-boundary';
 import { I18nextProvider, useTranslation } from 'react-i18next';
-import { KeyboardAvoidingView } from 'react-native';
-import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
 import type { Device } from './device/device.ts';
 import { PaymentLinks } from './features/ideal/payment-links.tsx';
 import { createI18n } from './i18n/i18n.ts';
 import { Gate } from './navigation/gate.tsx';
 import { SessionProvider } from './session/session-provider.tsx';
+import { AppFrame } from './ui/app-frame.tsx';
 import { Button } from './ui/button.tsx';
 import { useAreFontsReady } from './ui/fonts.ts';
 import { Headline } from './ui/message.tsx';
 import { Screen } from './ui/screen.tsx';
-import { useColours } from './ui/theme.ts';
 
 interface Props {
   device: Device;
@@ -25,23 +22,19 @@ interface Props {
 export function Root({ device, apiUrl }: Props): ReactNode {
   const [i18n] = useState(createI18n);
   const areFontsReady = useAreFontsReady();
-  const { canvas } = useColours();
+  const { useTextScale } = device;
 
   return (
     <I18nextProvider i18n={i18n}>
-      <StatusBar style="auto" />
-      <KeyboardAvoidingView behavior="padding" style={{ flex: 1, backgroundColor: canvas }}>
-        {/* Inside, so that it keeps no room for a home bar that the keyboard covers. */}
-        <SafeAreaProvider initialMetrics={initialWindowMetrics}>
-          <ErrorBoundary fallbackRender={(crash) => areFontsReady && <CrashScreen {...crash} />}>
-            <PaymentLinks device={device}>
-              <SessionProvider device={device} apiUrl={apiUrl}>
-                {areFontsReady && <Screens device={device} />}
-              </SessionProvider>
-            </PaymentLinks>
-          </ErrorBoundary>
-        </SafeAreaProvider>
-      </KeyboardAvoidingView>
+      <AppFrame textScale={useTextScale()}>
+        <ErrorBoundary fallbackRender={(crash) => areFontsReady && <CrashScreen {...crash} />}>
+          <PaymentLinks device={device}>
+            <SessionProvider device={device} apiUrl={apiUrl}>
+              {areFontsReady && <Screens device={device} />}
+            </SessionProvider>
+          </PaymentLinks>
+        </ErrorBoundary>
+      </AppFrame>
     </I18nextProvider>
   );
 }

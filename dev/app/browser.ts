@@ -1,4 +1,5 @@
 import type { Biometrics, Device, KeyValueStore, Push } from '@pots/app/src/device/device.ts';
+import { useSyncExternalStore } from 'react';
 import { CameraWithSpecimen } from './camera-with-specimen.tsx';
 import { DatePicker } from './date-picker.tsx';
 import { openBrowserSheet, openSystemDialog } from './system-dialogs.ts';
@@ -43,9 +44,20 @@ const push: Push = {
   voidToken: async () => {},
 };
 
+/** The browser's own font size stands in for the phone's. */
+function readTextScale(): number {
+  return Number.parseFloat(getComputedStyle(document.documentElement).fontSize) / 16;
+}
+
+function onResize(listener: () => void): () => void {
+  addEventListener('resize', listener);
+  return () => removeEventListener('resize', listener);
+}
+
 /** Stands in for a phone. Its "keychain" is plain local storage, so it is for development only. */
 export const browser: Device = {
   model: 'Sandbox phone',
+  useTextScale: () => useSyncExternalStore(onResize, readTextScale),
 
   storage: localStore('storage.'),
   keychain: localStore('keychain.'),

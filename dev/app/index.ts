@@ -3,6 +3,7 @@ import { registerRootComponent } from 'expo';
 import { createElement } from 'react';
 import { browser } from './browser.ts';
 import './local-qr-decoder.ts';
+import './phone-settings.ts';
 
 // The browser tests share one build, and each names its own server before the page loads.
 const { potsApiUrl } = globalThis as { potsApiUrl?: string };

@@ -1,19 +1,30 @@
 import { join } from 'node:path';
 import { AxeBuilder } from '@axe-core/playwright';
-import { expect, type Locator } from '@playwright/test';
+import { expect, type Locator, type Page } from '@playwright/test';
+import { layoutFaults } from './layout.ts';
 
 const SCREENSHOT_FOLDER = join(import.meta.dirname, '../screenshots');
 
-/** Waits for a sign of a screen, saves its picture, and holds it to WCAG 2.2 AA. */
+/** Waits for a sign of a screen, saves its picture, and checks its layout and its accessibility. */
 export async function inspect(name: string, sign: Locator) {
-  const page = sign.page();
   await expect(sign.first()).toBeVisible();
+  await inspectPage(name, sign.page());
+}
 
+export async function inspectPage(name: string, page: Page) {
   await page.screenshot({ path: join(SCREENSHOT_FOLDER, `${name}.png`), animations: 'disabled' });
 
+  const faults = [...(await page.evaluate(layoutFaults)), ...(await wcagViolations(page))];
+  expect.soft(faults, name).toEqual([]);
+}
+
+async function wcagViolations(page: Page) {
   const { violations } = await new AxeBuilder({ page })
+    // Only frames need the other mode, which opens a new tab for each run.
+    .setLegacyMode(page.frames().length === 1)
+    .options({ resultTypes: ['violations'] })
     .withTags(['wcag2a', 'wcag2aa', 'wcag21a', 'wcag21aa', 'wcag22aa'])
     .analyze();
-  const faults = violations.flatMap(({ id, nodes }) => nodes.map(({ html }) => `${id}: ${html}`));
-  expect.soft(faults, name).toEqual([]);
+
+  return violations.flatMap(({ id, nodes }) => nodes.map(({ html }) => `${id}: ${html}`));
 }

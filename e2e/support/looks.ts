@@ -1,32 +1,34 @@
 import type { Locator } from '@playwright/test';
 import { namespaces } from '@pots/app/src/i18n/resources.ts';
-import { test } from './fixtures.ts';
-import { inspect } from './inspect.ts';
+import { expect, test } from './fixtures.ts';
+import { inspect, inspectPage } from './inspect.ts';
+import { changePhone, phones, type Phone } from './phones.ts';
 
 // The second is the hard case: a narrow phone and longer words.
 const LOOKS = [
-  { language: 'en', colorScheme: 'light', width: 390, height: 844 },
-  { language: 'nl', colorScheme: 'dark', width: 320, height: 640 },
+  { language: 'en', phone: phones.usual },
+  { language: 'nl', phone: phones['small-dark'] },
 ] as const;
 
-type Texts = { [Name in keyof typeof namespaces]: (typeof namespaces)[Name]['nl'] };
+export type Texts = { [Name in keyof typeof namespaces]: (typeof namespaces)[Name]['nl'] };
 
 export interface Look {
   language: 'en' | 'nl';
   /** The app's texts in that language. */
   texts: Texts;
-  /** Waits for a sign of a screen, saves its picture, and holds it to WCAG. */
+  /** Waits for a sign of a screen, saves its picture, and checks its layout and its accessibility. */
   see: (name: string, sign: Locator) => Promise<void>;
 }
 
 /** Declares the same tests in English on a light phone, and in Dutch on a small dark one. */
 export function inEachLook(declareTests: (look: Look) => void) {
-  for (const { language, colorScheme, width, height } of LOOKS) {
+  for (const { language, phone } of LOOKS) {
+    const { colorScheme, width, height } = phone;
     const texts = Object.fromEntries(
       Object.entries(namespaces).map(([name, both]) => [name, both[language]]),
     ) as Texts;
 
-    test.describe(`in ${language}, ${colorScheme}, ${width} wide`, () => {
+    test.describe(`in ${language}, ${colorScheme}, ${width} wide`, { tag: '@looks' }, () => {
       test.use({
         locale: language,
         colorScheme,
@@ -34,7 +36,27 @@ export function inEachLook(declareTests: (look: Look) => void) {
         permissions: ['camera'],
       });
 
-      declareTests({ language, texts, see: (name, sign) => inspect(`${language}/${name}`, sign) });
+      declareTests({ language, texts, see: seeOn(phone, language) });
     });
   }
+}
+
+/** `npm run screens` has it look on every other phone too. */
+export function seeOn(phone: Phone, folder: string): Look['see'] {
+  return (name, sign) =>
+    test.info().project.name === 'every-phone'
+      ? inspectOnEveryPhone(`${folder}/${name}`, sign, phone)
+      : inspect(`${folder}/${name}`, sign);
+}
+
+async function inspectOnEveryPhone(name: string, sign: Locator, ownPhone: Phone) {
+  const page = sign.page();
+  await expect(sign.first()).toBeVisible();
+
+  for (const [folder, phone] of Object.entries(phones)) {
+    await changePhone(page, phone);
+    await inspectPage(`${folder}/${name}`, page);
+  }
+
+  await changePhone(page, ownPhone);
 }

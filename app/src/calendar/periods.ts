@@ -1,5 +1,4 @@
-import { addDays, monthOf, type Day } from '@pots/contract';
-import { addMonths } from './months.ts';
+import { addDays, addMonths, monthOf, type Day } from '@pots/contract';
 
 export interface Period {
   from: Day;

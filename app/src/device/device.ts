@@ -50,6 +50,8 @@ export interface SharedFile {
 export interface Device {
   /** Such as "Pixel 9", by which the customer tells their phones apart. */
   model: string | undefined;
+  /** A hook for the text size that the owner has chosen, where 1 is the usual one. */
+  useTextScale: () => number;
 
   /** Goes when the app is uninstalled. */
   storage: KeyValueStore;

@@ -6,7 +6,7 @@ import * as Linking from 'expo-linking';
 import { enableAppSwitcherProtectionAsync, preventScreenCaptureAsync } from 'expo-screen-capture';
 import { shareAsync } from 'expo-sharing';
 import { dismissAuthSession, openAuthSessionAsync } from 'expo-web-browser';
-import { Platform } from 'react-native';
+import { Platform, useWindowDimensions } from 'react-native';
 import { v4 as newKey } from 'uuid';
 import { PhotoCamera } from '../features/onboarding/photo-camera.tsx';
 import { DatePicker } from './date-picker.tsx';
@@ -29,6 +29,7 @@ function deleteFromCache(name: string): void {
 /** The real modules of iOS and Android. */
 export const phone: Device = {
   model: modelName ?? undefined,
+  useTextScale: () => useWindowDimensions().fontScale,
 
   storage: AsyncStorage,
   keychain,

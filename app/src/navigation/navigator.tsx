@@ -1,8 +1,7 @@
 import { DarkTheme, DefaultTheme, NavigationContainer, type Theme } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import type { PropsWithChildren, ReactNode } from 'react';
-import { useColorScheme } from 'react-native';
-import { useColours } from '../ui/theme.ts';
+import { use, type PropsWithChildren, type ReactNode } from 'react';
+import { IsDarkContext, useColours } from '../ui/theme.ts';
 import type { Routes } from './routes.ts';
 
 const Stack = createNativeStackNavigator<Routes>();
@@ -27,7 +26,7 @@ export function Navigator({ start, children }: Props): ReactNode {
 }
 
 function useNavigationTheme(): Theme {
-  const base = useColorScheme() === 'dark' ? DarkTheme : DefaultTheme;
+  const base = use(IsDarkContext) ? DarkTheme : DefaultTheme;
   const { accent, canvas, surface, text, line } = useColours();
 
   return {

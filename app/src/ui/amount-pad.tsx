@@ -1,9 +1,9 @@
 import type { PropsWithChildren, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, TextInput } from 'react-native';
 import { useFormat } from '../i18n/format.ts';
 import { useFittedFigure } from './amount.tsx';
 import type { Checked } from './form.tsx';
+import { Input } from './input.tsx';
 import { Keypad } from './keypad.tsx';
 import { FieldError } from './notice.tsx';
 import { Inline, Middle } from './stack.tsx';
@@ -11,20 +11,47 @@ import { useColours } from './theme.ts';
 
 const ON_THE_WAY_TO_CENTS = /^0?(?:[.,]0?)?$/u;
 
-interface Props extends PropsWithChildren {
+interface Typing {
   text: string;
   onChange: (text: string) => void;
+}
+
+interface Props extends Typing, PropsWithChildren {
   amount: Checked<number>;
 }
 
 /** An amount typed large, by our keypad, a hardware keyboard or pasting. Children are shortcuts. */
-export function AmountPad({ text, onChange, amount, children }: Props): ReactNode {
+export function TypedAmount({ text, onChange, amount, children }: Props): ReactNode {
   const { t } = useTranslation(['ui', 'errors']);
-  const { decimalMark } = useFormat();
   const colours = useColours();
   const { style, onLayout } = useFittedFigure(`€${text}`, 56);
 
   const isFaulty = !amount.ok && !ON_THE_WAY_TO_CENTS.test(text);
+
+  return (
+    <Middle gap={4} onLayout={onLayout}>
+      <Input
+        aria-label={t('amount')}
+        autoFocus
+        showSoftInputOnFocus={false}
+        inputMode="none"
+        placeholder="€0"
+        cursorColor={colours.accent}
+        value={text && `€${text}`}
+        onChangeText={(typed) => onChange(typed.replaceAll('€', '').trimStart())}
+        style={[style, { width: '100%', textAlign: 'center' }]}
+      />
+      <FieldError text={isFaulty ? t(`errors:${amount.reason}`) : undefined} isCentred />
+      <Inline wraps gap={8}>
+        {children}
+      </Inline>
+    </Middle>
+  );
+}
+
+/** It belongs in the footer, where no key can scroll out of reach. */
+export function AmountPad({ text, onChange }: Typing): ReactNode {
+  const { decimalMark } = useFormat();
 
   function addDigit(digit: string): void {
     onChange(text === '0' ? digit : text + digit);
@@ -35,36 +62,10 @@ export function AmountPad({ text, onChange, amount, children }: Props): ReactNod
   }
 
   return (
-    <>
-      <Middle gap={4} onLayout={onLayout}>
-        <TextInput
-          aria-label={t('amount')}
-          autoFocus
-          showSoftInputOnFocus={false}
-          inputMode="none"
-          allowFontScaling={false}
-          placeholder="€0"
-          placeholderTextColor={colours.muted}
-          cursorColor={colours.accent}
-          value={text && `€${text}`}
-          onChangeText={(typed) => onChange(typed.replaceAll('€', '').trimStart())}
-          style={[style, styles.input, { color: colours.text }]}
-        />
-        <FieldError text={isFaulty ? t(`errors:${amount.reason}`) : undefined} isCentred />
-        <Inline wraps gap={8}>
-          {children}
-        </Inline>
-      </Middle>
-
-      <Keypad
-        onDigit={addDigit}
-        onErase={() => onChange(text.slice(0, -1))}
-        extraKey={{ label: decimalMark, onPress: addDecimalMark }}
-      />
-    </>
+    <Keypad
+      onDigit={addDigit}
+      onErase={() => onChange(text.slice(0, -1))}
+      extraKey={{ label: decimalMark, onPress: addDecimalMark }}
+    />
   );
 }
-
-const styles = StyleSheet.create({
-  input: { width: '100%', textAlign: 'center', outlineStyle: 'solid', outlineWidth: 0 },
-});

@@ -2,6 +2,7 @@ import { useState, type ReactNode } from 'react';
 import { useWindowDimensions, View, type TextStyle, type ViewProps } from 'react-native';
 import { useFormat } from '../i18n/format.ts';
 import { font } from './fonts.ts';
+import { useTextScale } from './text-scale.ts';
 import { Text } from './text.tsx';
 import type { Colour } from './theme.ts';
 
@@ -13,9 +14,8 @@ export function useFittedFigure(
   text: string,
   maxSize: number,
 ): Pick<ViewProps, 'onLayout'> & { style: TextStyle & { fontSize: number } } {
-  const { width: windowWidth, fontScale } = useWindowDimensions();
-  const [width, setWidth] = useState(windowWidth);
-  const fontSize = Math.min(maxSize * fontScale, width / (text.length * FIGURE_WIDTH_EM));
+  const [width, setWidth] = useState(useWindowDimensions().width);
+  const fontSize = Math.min(maxSize * useTextScale(1.5), width / (text.length * FIGURE_WIDTH_EM));
 
   return {
     // A screen that is covered measures zero.
@@ -54,9 +54,9 @@ export function Amount({
 
   return (
     <View testID={testID} onLayout={onLayout} style={{ alignSelf: 'stretch' }}>
-      <Text colour={colour} isCentred={isCentred} allowFontScaling={false} style={style}>
+      <Text colour={colour} isCentred={isCentred} style={style}>
         {text.slice(0, -CENTS_LENGTH)}
-        <Text colour={colour} allowFontScaling={false} style={centsStyle}>
+        <Text colour={colour} style={centsStyle}>
           {text.slice(-CENTS_LENGTH)}
         </Text>
       </Text>

@@ -18,7 +18,7 @@ export function Badge({ tone = 'accent', isLarge, ...face }: Props): ReactNode {
       {'icon' in face ? (
         <Icon name={face.icon} colour={tone} size={isLarge ? 32 : 18} />
       ) : (
-        <Text variant={isLarge ? 'title' : 'label'} colour={tone} allowFontScaling={false}>
+        <Text variant={isLarge ? 'title' : 'label'} colour={tone} maxScale={1}>
           {initials(face.initialsOf)}
         </Text>
       )}

@@ -2,6 +2,7 @@ import type { ReactNode } from 'react';
 import { ActivityIndicator, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Icon, type IconName } from './icon.tsx';
 import { Tappable } from './tappable.tsx';
+import { useIsTextLarge } from './text-scale.ts';
 import { Text } from './text.tsx';
 import { size, useColours, type Colour } from './theme.ts';
 
@@ -42,7 +43,8 @@ export function Button({
 }: ButtonProps): ReactNode {
   const colours = useColours();
   const { ground, ink } = looks[look];
-  const isCramped = useWindowDimensions().width < NARROW_PHONE && isCompact;
+  const isNarrow = useWindowDimensions().width < NARROW_PHONE;
+  const isCramped = useIsTextLarge() || (isNarrow && isCompact);
 
   return (
     <Tappable
@@ -57,12 +59,7 @@ export function Button({
     >
       {isBusy && <ActivityIndicator aria-hidden color={colours[ink]} />}
       {!isBusy && !isCramped && icon && <Icon name={icon} colour={ink} size={18} />}
-      <Text
-        variant="strong"
-        colour={ink}
-        isCentred
-        style={[styles.label, isCompact && styles.compactLabel]}
-      >
+      <Text variant={isCompact ? 'compact' : 'strong'} colour={ink} isCentred style={styles.label}>
         {label}
       </Text>
     </Tappable>
@@ -134,9 +131,8 @@ const styles = StyleSheet.create({
   button: { ...pill, gap: 8, minHeight: 54, paddingHorizontal: size.margin, paddingVertical: 8 },
   compact: { flexGrow: 1, gap: 6, minHeight: size.touch, paddingHorizontal: size.gap },
   label: { flexShrink: 1 },
-  compactLabel: { fontSize: 15 },
   centre: { alignItems: 'center', justifyContent: 'center' },
   disc: { width: 40, height: 40, borderRadius: 20 },
-  chipTarget: { justifyContent: 'center', maxWidth: '100%' },
-  chip: { ...pill, gap: 4, minHeight: 36, paddingHorizontal: 14 },
+  chipTarget: { justifyContent: 'center', maxWidth: '100%', paddingVertical: 4 },
+  chip: { ...pill, gap: 4, minHeight: 36, paddingHorizontal: 14, paddingVertical: 4 },
 });

@@ -61,5 +61,5 @@ const styles = StyleSheet.create({
     paddingVertical: size.gap,
   },
   paragraph: { paddingVertical: size.gap },
-  value: { flexShrink: 1 },
+  value: { maxWidth: '100%' },
 });

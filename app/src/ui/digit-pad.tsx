@@ -1,5 +1,6 @@
 import { useState, type PropsWithChildren, type ReactNode } from 'react';
-import { StyleSheet, TextInput, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
+import { Input } from './input.tsx';
 import { Keypad, type Key } from './keypad.tsx';
 import { FieldError } from './notice.tsx';
 import { Inline, Middle } from './stack.tsx';
@@ -56,7 +57,7 @@ export function DigitPad({
               ]}
             />
           ))}
-          <TextInput
+          <Input
             aria-label={label}
             autoFocus
             secureTextEntry
@@ -87,12 +88,6 @@ const styles = StyleSheet.create({
   dots: { height: size.touch },
   dot: { width: 16, height: 16, borderRadius: 8 },
   // Not zero: iOS gives a fully transparent view no focus.
-  input: {
-    width: '100%',
-    opacity: 0.02,
-    color: 'transparent',
-    outlineStyle: 'solid',
-    outlineWidth: 0,
-  },
+  input: { width: '100%', opacity: 0.02, color: 'transparent' },
   error: { minHeight: 20 },
 });

@@ -34,13 +34,17 @@ export function valueOf<Value>(checked: Checked<Value>): Value {
 
 // Typing on cannot mend these, so they show at once. The others wait until the field is left.
 const CERTAIN_FAULTS: ReadonlySet<Fault> = new Set([
+  'account_blocked',
+  'account_closed',
   'amount_too_large',
+  'daily_limit_exceeded',
   'description_too_long',
   'iban_outside_sepa',
   'iban_wrong_checksum',
   'insufficient_funds',
   'name_too_long',
   'own_iban',
+  'pot_locked',
   'pot_name_too_long',
   'transfer_limit_exceeded',
 ] as const);

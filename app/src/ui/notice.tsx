@@ -7,6 +7,7 @@ import { IsCoveredContext } from './cover.ts';
 import { Icon, type IconName } from './icon.tsx';
 import { Inline, Stack } from './stack.tsx';
 import { Tappable } from './tappable.tsx';
+import { useIsTextLarge } from './text-scale.ts';
 import { Text } from './text.tsx';
 import { size, useColours, type Tone } from './theme.ts';
 
@@ -19,7 +20,7 @@ export function useAnnouncement(text: string | undefined): void {
   }, [text, isLocked]);
 }
 
-function announce(text: string): void {
+export function announce(text: string): void {
   // Unless it is queued, each text cuts off what VoiceOver was saying.
   if (Platform.OS === 'ios') {
     AccessibilityInfo.announceForAccessibilityWithOptions(text, { queue: true });
@@ -44,11 +45,12 @@ export function Notice({
   action,
 }: Props): ReactNode {
   const backgroundColor = useColours()[`${tone}Ground`];
+  const isTextLarge = useIsTextLarge();
   useAnnouncement(title);
 
   return (
     <Inline role="alert" style={[styles.notice, { backgroundColor }]}>
-      <Icon name={icon} colour={tone} size={22} />
+      {!isTextLarge && <Icon name={icon} colour={tone} size={22} />}
       <Stack gap={2} fills>
         <Text variant="strong" colour={tone}>
           {title}

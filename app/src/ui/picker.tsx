@@ -2,6 +2,7 @@ import { searchKey } from '@pots/contract';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Card } from './card.tsx';
+import { useTopFirst } from './first-frame.ts';
 import { Icon } from './icon.tsx';
 import { Row, type RowProps } from './row.tsx';
 import { SearchField } from './search-field.tsx';
@@ -78,7 +79,7 @@ export function OptionList<Value>({
 }: Omit<Choice<Value>, 'title'>): ReactNode {
   return (
     <Card>
-      {options.map(({ value, ...row }) => (
+      {useTopFirst(options).map(({ value, ...row }) => (
         <Row
           key={String(value)}
           {...row}

@@ -1,10 +1,13 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, useWindowDimensions, View, type AccessibilityProps } from 'react-native';
+import { StyleSheet, View, type AccessibilityProps } from 'react-native';
 import { Icon } from './icon.tsx';
 import { Stack } from './stack.tsx';
 import { Tappable } from './tappable.tsx';
+import { useIsTextLarge, useTextScale } from './text-scale.ts';
 import { Text } from './text.tsx';
 import { size, type Colour } from './theme.ts';
+
+const NARROWEST_WORDS = 90;
 
 export interface RowProps extends Pick<
   AccessibilityProps,
@@ -14,6 +17,8 @@ export interface RowProps extends Pick<
   subtitle?: string;
   subtitleColour?: Colour;
   leading?: ReactNode;
+  /** An amount. It goes below the words where they would have no room beside it. */
+  figure?: ReactNode;
   /** A row that can be pressed has a chevron by default. */
   trailing?: ReactNode;
   onPress?: () => unknown;
@@ -25,28 +30,38 @@ export function Row({
   subtitle,
   subtitleColour = 'muted',
   leading,
+  figure,
   trailing,
   onPress,
   isDisabled,
   ...accessibility
 }: RowProps): ReactNode {
-  const lines = Math.ceil(2 * useWindowDimensions().fontScale);
+  const isTextLarge = useIsTextLarge();
+  const showsLeading = !isTextLarge || accessibility.role === 'checkbox';
+
+  const lines = Math.ceil(2 * useTextScale());
   // One long word reads better cut short than broken in two.
   const titleLines = title.includes(' ') ? lines : lines - 1;
 
   const content = (
     <>
-      {leading}
-      <Stack gap={0} fills>
-        <Text variant="strong" numberOfLines={titleLines}>
-          {title}
-        </Text>
-        {subtitle ? (
-          <Text variant="caption" colour={subtitleColour} numberOfLines={lines}>
-            {subtitle}
+      {showsLeading && leading}
+      <View style={styles.middle}>
+        <Stack
+          gap={0}
+          style={[styles.words, { flexBasis: isTextLarge ? '100%' : NARROWEST_WORDS }]}
+        >
+          <Text variant="strong" numberOfLines={titleLines}>
+            {title}
           </Text>
-        ) : null}
-      </Stack>
+          {subtitle ? (
+            <Text variant="caption" colour={subtitleColour} numberOfLines={lines + 1}>
+              {subtitle}
+            </Text>
+          ) : null}
+        </Stack>
+        {figure}
+      </View>
       {trailing ?? (onPress && <Icon name="next" colour="muted" />)}
     </>
   );
@@ -62,4 +77,12 @@ export function Row({
 
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', alignItems: 'center', gap: size.gap, paddingVertical: size.gap },
+  middle: {
+    flex: 1,
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    columnGap: size.gap,
+  },
+  words: { flexGrow: 1, flexShrink: 1 },
 });

@@ -62,7 +62,8 @@ export function Bar({ title, colour, leading, trailing }: BarProps): ReactNode {
         variant="heading"
         colour={colour}
         isCentred
-        numberOfLines={2}
+        numberOfLines={3}
+        maxScale={1.4}
         style={styles.barTitle}
       >
         {title}

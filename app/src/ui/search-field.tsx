@@ -1,9 +1,8 @@
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { TextInput } from 'react-native';
 import { IconButton } from './button.tsx';
-import { font } from './fonts.ts';
 import { Icon } from './icon.tsx';
+import { Input } from './input.tsx';
 import { Inline } from './stack.tsx';
 import { fieldBox, fieldInput } from './text-field.tsx';
 import { useColours } from './theme.ts';
@@ -16,7 +15,7 @@ interface Props {
 
 export function SearchField({ value, placeholder, onChange }: Props): ReactNode {
   const { t } = useTranslation();
-  const { accent, muted, surface, text } = useColours();
+  const { accent, surface } = useColours();
   const [hasFocus, setHasFocus] = useState(false);
 
   return (
@@ -25,10 +24,9 @@ export function SearchField({ value, placeholder, onChange }: Props): ReactNode 
       style={[fieldBox, { backgroundColor: surface, borderColor: hasFocus ? accent : surface }]}
     >
       <Icon name="search" colour="muted" />
-      <TextInput
+      <Input
         aria-label={t('search')}
         placeholder={placeholder ?? t('search')}
-        placeholderTextColor={muted}
         value={value}
         onChangeText={onChange}
         onFocus={() => setHasFocus(true)}
@@ -37,8 +35,7 @@ export function SearchField({ value, placeholder, onChange }: Props): ReactNode 
         autoComplete="off"
         autoCorrect={false}
         enterKeyHint="search"
-        maxFontSizeMultiplier={2}
-        style={[fieldInput, { fontFamily: font.regular, fontSize: 16, color: text }]}
+        style={fieldInput}
       />
       {value !== '' && (
         <IconButton icon="close" colour="muted" label={t('erase')} onPress={() => onChange('')} />

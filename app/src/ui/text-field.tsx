@@ -1,15 +1,14 @@
-import { use, useState, type ComponentProps, type ReactNode } from 'react';
+import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, TextInput } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { IconButton } from './button.tsx';
-import { IsCoveredContext } from './cover.ts';
-import { font } from './fonts.ts';
+import { Input, type InputProps } from './input.tsx';
 import { FieldError } from './notice.tsx';
 import { Inline, Stack } from './stack.tsx';
 import { Text } from './text.tsx';
 import { useColours } from './theme.ts';
 
-export interface TextFieldProps extends ComponentProps<typeof TextInput> {
+export interface TextFieldProps extends InputProps {
   label: string;
   hint?: string;
   error?: string;
@@ -26,10 +25,10 @@ export function TextField({
 }: TextFieldProps): ReactNode {
   const { t } = useTranslation();
   const colours = useColours();
-  const isCovered = use(IsCoveredContext);
   const [hasFocus, setHasFocus] = useState(false);
   const [isRevealed, setIsRevealed] = useState(false);
 
+  const isFigure = kind === 'amount' || kind === 'code';
   const restingColour = hasFocus ? colours.accent : colours.outline;
   const borderColor = error ? colours.danger : restingColour;
   const focusRing = hasFocus && { boxShadow: `0 0 0 1px ${borderColor}` };
@@ -49,23 +48,17 @@ export function TextField({
             €
           </Text>
         )}
-        <TextInput
+        <Input
           aria-label={label}
           {...KEYBOARDS[kind]}
           secureTextEntry={kind === 'password' && !isRevealed}
-          readOnly={isCovered}
-          placeholderTextColor={colours.muted}
-          maxFontSizeMultiplier={2}
+          variant={isFigure ? 'title' : 'body'}
           onFocus={() => setHasFocus(true)}
           onBlur={(event) => {
             setHasFocus(false);
             onBlur?.(event);
           }}
-          style={[
-            fieldInput,
-            styles[kind === 'amount' || kind === 'code' ? kind : 'text'],
-            { color: colours.text },
-          ]}
+          style={[fieldInput, isFigure && styles[kind]]}
           {...input}
         />
         {kind === 'password' && (
@@ -106,22 +99,9 @@ export const fieldBox = {
   paddingRight: 4,
 };
 
-export const fieldInput = {
-  flex: 1,
-  minWidth: 0,
-  minHeight: 50,
-  outlineStyle: 'solid',
-  outlineWidth: 0,
-} as const;
+export const fieldInput = { flex: 1, minWidth: 0, minHeight: 50 };
 
 const styles = StyleSheet.create({
-  text: { fontFamily: font.regular, fontSize: 16 },
-  amount: { fontFamily: font.bold, fontSize: 28, minHeight: 64 },
-  code: {
-    fontFamily: font.bold,
-    fontSize: 28,
-    minHeight: 64,
-    letterSpacing: 8,
-    textAlign: 'center',
-  },
+  amount: { minHeight: 64 },
+  code: { minHeight: 64, letterSpacing: 8, textAlign: 'center' },
 });

@@ -1,5 +1,5 @@
 import type { PotColour } from '@pots/contract';
-import { useColorScheme } from 'react-native';
+import { createContext, use } from 'react';
 
 const onGradients = {
   white: '#FFFFFF',
@@ -47,8 +47,11 @@ const dark: Colours = {
   dangerGround: '#3D1D19',
 };
 
+/** So that one component listens to the system, and not every text. */
+export const IsDarkContext = createContext(false);
+
 export function useColours(): Colours {
-  return useColorScheme() === 'dark' ? dark : light;
+  return use(IsDarkContext) ? dark : light;
 }
 
 export type GradientName = PotColour | 'brand';

@@ -64,7 +64,7 @@ export const terminalPanel: Panel = (http, { cardNetwork }) => {
     );
     return html`<label
       >Card<select name="card">
-        ${options}
+        ${options.length > 0 ? options : html`<option value="">No card yet</option>`}
       </select></label
     >`;
   });

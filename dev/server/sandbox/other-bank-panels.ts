@@ -21,7 +21,7 @@ const paymentSchema = z.object({
   description: z.string(),
 });
 
-export const sendMoneyPanel: Panel = (http, { otherBank }) => {
+export const sendMoneyPanel: Panel = (http, { otherBank, server }) => {
   const paymentForm = action(
     http,
     '/other-bank/payments',
@@ -36,6 +36,17 @@ export const sendMoneyPanel: Panel = (http, { otherBank }) => {
     },
   );
 
+  const ibanField = live(http, '/other-bank/iban', async () => {
+    const newest = await server.bank.db
+      .selectFrom('accounts')
+      .select('iban')
+      .orderBy('id', 'desc')
+      .limit(1)
+      .executeTakeFirst();
+
+    return field({ label: 'IBAN', name: 'IBAN', value: newest && formatIban(newest.iban) });
+  });
+
   const returns = live(http, '/other-bank/returns', async () => {
     const returned = (await otherBank.sent()).filter(({ returnCode }) => returnCode);
     return list(returned.map(returnedItem), '');
@@ -44,11 +55,10 @@ export const sendMoneyPanel: Panel = (http, { otherBank }) => {
   return async () =>
     card(
       'Send money to Pots',
-      'A transfer from another bank. Copy the IBAN in the app, under Add money.',
+      'A transfer from another bank. The newest account is filled in.',
       html`${paymentForm(
         html`<div class="pair">
-            ${field({ label: 'IBAN', name: 'IBAN' })}
-            ${field({ label: 'Amount', name: 'amount', value: '2650.00' })}
+            ${await ibanField()} ${field({ label: 'Amount', name: 'amount', value: '2650.00' })}
             ${field({ label: 'From', name: 'payerName', value: 'Voorbeeld B.V.' })}
             ${field({ label: 'Description or reference', name: 'description', value: 'Salary' })}
           </div>

@@ -64,7 +64,7 @@ code {
   padding: 6px 12px;
   border-radius: 12px;
   font:
-    700 18px Inter,
+    700 1.125rem Inter,
     sans-serif;
   font-variant-numeric: tabular-nums;
   letter-spacing: 0.06em;

@@ -11,10 +11,11 @@ import { invoicePanel } from './invoice-panel.ts';
 import { mailboxPanel } from './mailbox-panel.ts';
 import { sendMoneyPanel, transfersPanel } from './other-bank-panels.ts';
 import type { SandboxParts } from './panel.ts';
+import { phonePanel } from './phone-panel.ts';
 import { shopPanel } from './shop-panel.ts';
 
 const COLUMNS = [
-  [mailboxPanel, backOfficePanel, sendMoneyPanel, transfersPanel, checkoutPanel],
+  [mailboxPanel, backOfficePanel, sendMoneyPanel, transfersPanel, checkoutPanel, phonePanel],
   [clockPanel, letterboxPanel, terminalPanel, shopPanel, invoicePanel],
 ];
 

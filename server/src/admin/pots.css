@@ -28,7 +28,7 @@ body {
   background: var(--canvas);
   color: var(--text);
   font:
-    16px/1.45 Inter,
+    1rem/1.45 Inter,
     system-ui,
     sans-serif;
   overflow-wrap: anywhere;
@@ -39,11 +39,11 @@ main {
   padding: 32px 20px;
 }
 h1 {
-  font-size: 28px;
+  font-size: 1.75rem;
   letter-spacing: -0.02em;
 }
 h2 {
-  font-size: 18px;
+  font-size: 1.125rem;
   font-weight: 600;
 }
 main > h2 {
@@ -52,7 +52,7 @@ main > h2 {
 small {
   display: block;
   color: var(--muted);
-  font-size: 13px;
+  font-size: 0.8125rem;
 }
 a {
   color: var(--accent);
@@ -90,7 +90,7 @@ img {
 }
 .bar nav {
   display: flex;
-  flex: 1;
+  flex: 1 1 16rem;
   flex-wrap: wrap;
   gap: 0 18px;
 }
@@ -102,14 +102,14 @@ img {
   border-color: #d4f56e;
 }
 .brand {
-  font-size: 22px;
+  font-size: 1.375rem;
   font-weight: 700;
   letter-spacing: -0.02em;
 }
 .brand span {
   margin-left: 4px;
   color: #d4f56e;
-  font-size: 16px;
+  font-size: 1rem;
   font-weight: 500;
   letter-spacing: 0;
 }
@@ -140,7 +140,7 @@ img {
   flex: 1 1 200px;
 }
 .form-row button {
-  margin-top: 25px;
+  margin-top: calc(1.2rem + 6px);
 }
 form:not(:has([value='other']:checked)) .if-other {
   display: none;
@@ -171,7 +171,7 @@ form:not(:has([value='other']:checked)) .if-other {
 .error {
   margin-top: 4px;
   color: var(--danger);
-  font-size: 13px;
+  font-size: 0.8125rem;
 }
 .notice {
   padding: 14px 20px;
@@ -181,7 +181,7 @@ form:not(:has([value='other']:checked)) .if-other {
 .badge {
   padding: 3px 10px;
   border-radius: 999px;
-  font-size: 13px;
+  font-size: 0.8125rem;
   font-weight: 600;
   letter-spacing: 0;
   vertical-align: middle;
@@ -214,7 +214,7 @@ label {
   display: grid;
   gap: 6px;
   color: var(--muted);
-  font-size: 13px;
+  font-size: 0.8125rem;
   font-weight: 600;
 }
 input,
@@ -228,9 +228,18 @@ textarea {
   background: var(--surface);
   color: var(--text);
   font:
-    16px Inter,
+    1rem Inter,
     system-ui,
     sans-serif;
+}
+select {
+  /* The browser's own arrow would touch the rounded edge. */
+  appearance: none;
+  padding-right: 36px;
+  background:
+    conic-gradient(from -45deg at bottom, var(--muted) 90deg, transparent 0) right 16px center /
+      12px 6px no-repeat,
+    var(--surface);
 }
 textarea {
   padding-block: 12px;
@@ -290,7 +299,7 @@ td {
 }
 th {
   color: var(--muted);
-  font-size: 13px;
+  font-size: 0.8125rem;
   font-weight: 600;
 }
 td {
@@ -298,7 +307,7 @@ td {
 }
 dl {
   display: grid;
-  grid-template-columns: max-content 1fr;
+  grid-template-columns: fit-content(45%) 1fr;
   gap: 8px 20px;
 }
 dt {

@@ -9,7 +9,16 @@ import { useSession } from '../../session/use-session.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Text } from '../../ui/text.tsx';
-import { faceOf, interestMonthOf, kindOf, potNoteOf, titleOf, type Viewpoint } from './wording.ts';
+import {
+  faceOf,
+  interestMonthOf,
+  isReleased,
+  kindOf,
+  potNoteOf,
+  stateOf,
+  titleOf,
+  type Viewpoint,
+} from './wording.ts';
 
 interface Props {
   transaction: Transaction;
@@ -30,7 +39,7 @@ export function TransactionRow({ transaction, viewpoint }: Props): ReactNode {
   const potNote = potNoteOf(t, transaction, viewpoint);
 
   const details = [
-    state !== 'booked' && t(`state.${state}`),
+    state !== 'booked' && stateOf(t, transaction),
     ...(cause ? [potNote, subject] : [subject, potNote]),
     owedCents > 0 && t('notCovered', { amount: money(owedCents) }),
   ];
@@ -45,8 +54,9 @@ export function TransactionRow({ transaction, viewpoint }: Props): ReactNode {
       leading={<Badge {...faceOf(transaction)} />}
       title={title}
       subtitle={details.filter((detail) => detail && detail !== title).join(' · ')}
-      subtitleColour={failureReason ? 'danger' : 'muted'}
-      trailing={<RowAmount transaction={transaction} viewpoint={viewpoint} />}
+      subtitleColour={failureReason && !isReleased(transaction) ? 'danger' : 'muted'}
+      figure={<RowAmount transaction={transaction} viewpoint={viewpoint} />}
+      trailing={false}
       onPress={open}
     />
   );

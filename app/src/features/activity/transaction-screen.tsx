@@ -14,7 +14,16 @@ import { Text } from '../../ui/text.tsx';
 import { PayAgainButton } from '../payees/pay-again-button.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
 import { LinkedTransaction, OtherPotButton } from '../saving/linked-transaction.tsx';
-import { faceOf, interestMonthOf, kindOf, routeOf, titleOf, useSetback } from './wording.ts';
+import {
+  faceOf,
+  interestMonthOf,
+  isReleased,
+  kindOf,
+  routeOf,
+  stateOf,
+  titleOf,
+  useSetback,
+} from './wording.ts';
 
 export function TransactionScreen({ route }: ScreenProps<'Transaction'>): ReactNode {
   const { t } = useTranslation('activity');
@@ -32,7 +41,7 @@ function Details({ transaction }: { transaction: Transaction }): ReactNode {
   const interest = useTranslation('interest');
   const navigation = useNavigation();
   const setback = useSetback(transaction);
-  const { id, type, amountCents } = transaction;
+  const { id, type, state, amountCents } = transaction;
 
   const month = interestMonthOf(transaction);
   const isSigned = type !== 'internal' && !setback;
@@ -45,7 +54,21 @@ function Details({ transaction }: { transaction: Transaction }): ReactNode {
         isSigned={isSigned}
         caption={routeOf(t, transaction, 'account') ?? titleOf(t, transaction, 'account')}
       />
-      {setback && <Notice icon="returned" {...setback} />}
+      {setback && (
+        <Notice
+          icon="returned"
+          tone={isReleased(transaction) ? 'accent' : 'warning'}
+          {...setback}
+        />
+      )}
+      {type === 'card' && state === 'pending' && (
+        <Notice
+          icon="waiting"
+          tone="accent"
+          title={t('reserved.title')}
+          text={t('reserved.text')}
+        />
+      )}
       <LinkedTransaction transaction={transaction} />
       <Facts transaction={transaction} />
 
@@ -69,7 +92,7 @@ function Details({ transaction }: { transaction: Transaction }): ReactNode {
 function Facts({ transaction }: { transaction: Transaction }): ReactNode {
   const { t } = useTranslation('activity');
   const format = useFormat();
-  const { type, state, potName, linkedId, amountCents, owedCents } = transaction;
+  const { type, potName, linkedId, amountCents, owedCents } = transaction;
   const { counterpartyIban, description, reference, cause, bookedAt } = transaction;
 
   // Interest and automatic moves keep in their description what the screen already shows.
@@ -80,7 +103,7 @@ function Facts({ transaction }: { transaction: Transaction }): ReactNode {
 
   return (
     <Card>
-      <Fact name={t('detail.state')} value={t(`state.${state}`)} />
+      <Fact name={t('detail.state')} value={stateOf(t, transaction)} />
       {type !== 'internal' && (
         <Fact name={t(linkedId ? 'detail.firstPot' : 'detail.pot')} value={potName} />
       )}

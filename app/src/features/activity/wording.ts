@@ -44,6 +44,15 @@ export function kindOf(
   return t(`type.${type}`);
 }
 
+/** Nothing has gone wrong when a shop lets go of a reservation. */
+export function isReleased({ type, state }: Transaction): boolean {
+  return type === 'card' && state === 'reversed';
+}
+
+export function stateOf(t: TFunction<'activity'>, transaction: Transaction): string {
+  return t(`state.${isReleased(transaction) ? 'released' : transaction.state}`);
+}
+
 export function titleOf(
   t: TFunction<'activity'>,
   transaction: Transaction,

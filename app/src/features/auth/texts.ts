@@ -44,7 +44,7 @@ export const en = {
   ending: {
     forgotPasscode: 'Log in to choose a new passcode',
     tooManyTries: 'That was five wrong passcodes. Log in to choose a new one',
-    signedOutByBank: 'This phone was signed out. Log in again to continue',
+    signedOutByBank: 'This phone was logged out. Log in again to continue',
   },
   logOut: {
     action: 'Log out',

@@ -5,6 +5,7 @@ import type { ScreenProps } from '../../navigation/routes.ts';
 import { Button } from '../../ui/button.tsx';
 import { Hero, useEdges } from '../../ui/screen.tsx';
 import { Middle, Stack } from '../../ui/stack.tsx';
+import { useTextScale } from '../../ui/text-scale.ts';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
 import { PotFace } from '../pots/pot-face.tsx';
@@ -43,14 +44,14 @@ const PICTURED_POTS = [
 
 export function WelcomeScreen({ navigation }: ScreenProps<'Welcome'>): ReactNode {
   const { t } = useTranslation('auth');
-  const { height, fontScale } = useWindowDimensions();
+  const hasRoom = useWindowDimensions().height / useTextScale() >= HEIGHT_FOR_PICTURE;
 
   return (
     <Hero gradient="brand" style={styles.screen}>
       <ScrollView contentContainerStyle={[styles.content, { paddingBottom: useEdges().bottom }]}>
-        <Middle>{height / fontScale >= HEIGHT_FOR_PICTURE && <Picture />}</Middle>
+        <Middle>{hasRoom && <Picture />}</Middle>
 
-        <Text role="heading" variant="display" colour="white" maxFontSizeMultiplier={1.3}>
+        <Text role="heading" variant="display" colour="white">
           {t('welcome.title')}
         </Text>
         <Text colour="white">{t('welcome.text')}</Text>

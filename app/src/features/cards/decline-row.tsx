@@ -31,7 +31,7 @@ export function DeclineRow({ decline }: { decline: Decline }): ReactNode {
         title={merchantName ?? ''}
         subtitle={t(`declined.${reason}`, { pot: potName, amount: money(shortCents) })}
         subtitleColour="danger"
-        trailing={
+        figure={
           <Text colour="muted" style={{ textDecorationLine: 'line-through' }}>
             {money(amountCents)}
           </Text>

@@ -2,8 +2,8 @@ import { addDays, daysBetween, type Card, type Day } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { potOrMain, useAccount, useToday } from '../../api/overview.ts';
+import { DateField } from '../../calendar/date-field.tsx';
 import { useFormat } from '../../i18n/format.ts';
-import { DateField } from '../../ui/date-field.tsx';
 import { Text } from '../../ui/text.tsx';
 
 const WEEK_DAYS = 7;

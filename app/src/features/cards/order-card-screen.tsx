@@ -1,4 +1,4 @@
-import type { SigningKey } from '@pots/contract';
+import { fullName, Refusal, type SigningKey } from '@pots/contract';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { v4 as newKey } from 'uuid';
@@ -16,8 +16,15 @@ import { AddressFact } from '../profile/address-fact.tsx';
 export function OrderCardScreen({ navigation }: ScreenProps<'OrderCard'>): ReactNode {
   const { t } = useTranslation('cards', { keyPrefix: 'order' });
   const profile = useProfile();
-  const [idempotencyKey] = useState(() => newKey());
+  // Kept until there is a definite answer, so that a lost reply orders no second card.
+  const [idempotencyKey, setIdempotencyKey] = useState(() => newKey());
   const order = useCardChange((api, key: SigningKey) => api.orderCard({ idempotencyKey }, key));
+
+  const placeOrder = (key: SigningKey): void =>
+    order.mutate(key, {
+      onSuccess: () => navigation.goBack(),
+      onError: (error) => error instanceof Refusal && setIdempotencyKey(newKey()),
+    });
 
   return (
     <Screen
@@ -27,7 +34,7 @@ export function OrderCardScreen({ navigation }: ScreenProps<'OrderCard'>): React
           <ErrorNotice error={order.error} />
           <ConfirmButton
             label={t('confirm')}
-            onConfirmed={(key) => order.mutate(key, { onSuccess: () => navigation.goBack() })}
+            onConfirmed={placeOrder}
             isDisabled={!profile.data}
             isBusy={order.isPending}
           />
@@ -39,7 +46,7 @@ export function OrderCardScreen({ navigation }: ScreenProps<'OrderCard'>): React
         {({ customer }) =>
           customer && (
             <Card>
-              <Fact name={t('name')} value={`${customer.firstName} ${customer.lastName}`} />
+              <Fact name={t('name')} value={fullName(customer)} />
               <AddressFact customer={customer} />
             </Card>
           )

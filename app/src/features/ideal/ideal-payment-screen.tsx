@@ -1,10 +1,4 @@
-import {
-  Refusal,
-  type IdealRequest,
-  type Pot,
-  type RefusalCode,
-  type SigningKey,
-} from '@pots/contract';
+import { Refusal, type IdealRequest, type SigningKey } from '@pots/contract';
 import { useMutation, useQuery } from '@tanstack/react-query';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -20,6 +14,7 @@ import { Headline } from '../../ui/message.tsx';
 import { ErrorNotice, FieldError } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { ConfirmButton } from '../passcode/confirm-button.tsx';
+import { obstacleTo, paymentCeilings } from '../payments/amount-rules.ts';
 import { BackToMerchant } from '../payments/back-to-merchant.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
 import { useSend } from '../payments/use-send.ts';
@@ -66,8 +61,9 @@ function PayOrCancel({
   const header = <TopBar exit="close" title={t('title')} />;
 
   const [potId, setPotId] = useState<string>();
-  const pot = potOrMain(useAccount(), potId);
-  const obstacle = obstacleTo(amountCents, pot);
+  const account = useAccount();
+  const pot = potOrMain(account, potId);
+  const obstacle = obstacleTo(amountCents, paymentCeilings(account, pot));
 
   const cancel = useMutation({ mutationFn: () => session.api.cancelIdealRequest(params) });
   const { send, isBusy, refusal } = useSend(
@@ -133,10 +129,4 @@ function PayOrCancel({
       <FieldError text={obstacle && !isBusy ? t(`errors:${obstacle}`) : undefined} isCentred />
     </Screen>
   );
-}
-
-function obstacleTo(amountCents: number, pot: Pot): RefusalCode | undefined {
-  if (pot.lock) return 'pot_locked';
-
-  return pot.balanceCents < amountCents ? 'insufficient_funds' : undefined;
 }

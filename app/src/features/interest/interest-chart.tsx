@@ -39,7 +39,7 @@ export function InterestChart({ months }: { months: MonthTotal[] }): ReactNode {
               },
             ]}
           />
-          <Text variant="caption" colour="muted" isCentred allowFontScaling={false}>
+          <Text variant="caption" colour="muted" isCentred maxScale={1}>
             {shortMonth(month)}
           </Text>
         </Stack>

@@ -53,7 +53,7 @@ function Breakdown({ days, pots, carriedInMilliCents, payout }: InterestMonth): 
                 key={pot.id}
                 leading={<Tile gradient={pot.colour} icon="pot" />}
                 title={pot.name}
-                trailing={<Earned {...pot} />}
+                figure={<Earned {...pot} />}
               />
             ))}
           </Card>
@@ -70,7 +70,7 @@ function Breakdown({ days, pots, carriedInMilliCents, payout }: InterestMonth): 
                 balance: money(day.eligibleCents),
                 rate: percent(day.annualPercent),
               })}
-              trailing={<Earned {...day} />}
+              figure={<Earned {...day} />}
             />
           ))}
         </Card>

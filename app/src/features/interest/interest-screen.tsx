@@ -7,7 +7,6 @@ import { useAccount } from '../../api/overview.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Card, Fact, Section } from '../../ui/card.tsx';
 import { useTopFirst } from '../../ui/first-frame.ts';
-import { Icon } from '../../ui/icon.tsx';
 import { Loaded } from '../../ui/loaded.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { Row } from '../../ui/row.tsx';
@@ -102,12 +101,7 @@ function MonthRow({ month, cents, paidCents, isOver }: MonthTotal): ReactNode {
     <Row
       title={format.month(month)}
       subtitle={standing()}
-      trailing={
-        <>
-          <Text variant="strong">{format.money(cents)}</Text>
-          <Icon name="next" colour="muted" />
-        </>
-      }
+      figure={<Text variant="strong">{format.money(cents)}</Text>}
       onPress={() => navigation.navigate('InterestMonth', { month })}
     />
   );

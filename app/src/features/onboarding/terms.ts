@@ -39,11 +39,11 @@ export const nl: Translation<typeof en> = {
   },
   payments: {
     title: 'Betalingen',
-    text: 'Je kunt tot € 25.000 per keer overboeken en tot € 50.000 per dag betalen. Controleer het IBAN: een bevestigde overboeking kun je niet terughalen.',
+    text: 'Je kunt tot €\u00A025.000 per keer overboeken en tot €\u00A050.000 per dag betalen. Controleer het IBAN: een bevestigde overboeking kun je niet terughalen.',
   },
   interest: {
     title: 'Rente',
-    text: 'Je krijgt rente over je hele saldo, tot € 1.000.000. De rente is gelijk aan die van onze vrij opneembare spaarrekening. Ze kan veranderen, maar nooit met terugwerkende kracht.',
+    text: 'Je krijgt rente over je hele saldo, tot €\u00A01.000.000. De rente is gelijk aan die van onze vrij opneembare spaarrekening. Ze kan veranderen, maar nooit met terugwerkende kracht.',
   },
   safety: {
     title: 'Veilig houden',

@@ -1,4 +1,4 @@
-import { parseAmount, type Pot, type RefusalCode } from '@pots/contract';
+import { parseAmount, type Overview, type Pot, type RefusalCode } from '@pots/contract';
 import type { Checked } from '../../ui/form.tsx';
 
 type Ceilings = { [Code in RefusalCode]?: number };
@@ -8,12 +8,26 @@ export function potCeilings({ lock, balanceCents }: Pot): Ceilings {
   return lock ? { pot_locked: 0 } : { insufficient_funds: balanceCents };
 }
 
-/** Reads an amount, and foresees each refusal that the server has for one above a ceiling. */
+/** The most that a payment from a pot can be. */
+export function paymentCeilings({ state, dailyLimit }: Overview, pot: Pot): Ceilings {
+  if (state !== 'open') return { [`account_${state}`]: 0 };
+
+  return {
+    ...potCeilings(pot),
+    daily_limit_exceeded: dailyLimit.limitCents - dailyLimit.spentTodayCents,
+  };
+}
+
+/** Foresees the refusal that the server has for an amount above a ceiling. */
+export function obstacleTo(amountCents: number, ceilingsCents: Ceilings): RefusalCode | undefined {
+  const exceeded = Object.entries(ceilingsCents).find(([, cents]) => amountCents > cents);
+
+  return exceeded?.[0] as RefusalCode | undefined;
+}
+
 export function parseAmountWithin(text: string, ceilingsCents: Ceilings): Checked<number> {
   const amount = parseAmount(text);
-  if (!amount.ok) return amount;
+  const reason = amount.ok && obstacleTo(amount.value, ceilingsCents);
 
-  const exceeded = Object.entries(ceilingsCents).find(([, cents]) => amount.value > cents);
-
-  return exceeded ? { ok: false, reason: exceeded[0] as RefusalCode } : amount;
+  return reason ? { ok: false, reason } : amount;
 }

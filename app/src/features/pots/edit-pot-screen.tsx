@@ -22,6 +22,7 @@ import { FormField, ruled, valueOf, type Checked } from '../../ui/form.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Stack } from '../../ui/stack.tsx';
+import { useTextScale } from '../../ui/text-scale.ts';
 import { ColourChoice } from './colour-choice.tsx';
 import { DeletePot } from './delete-pot.tsx';
 import { PotFace } from './pot-face.tsx';
@@ -84,7 +85,10 @@ export function EditPotScreen({ navigation, route }: ScreenProps<'EditPot'>): Re
         </>
       }
     >
-      <View aria-hidden style={{ width: 190, alignSelf: 'center' }}>
+      <View
+        aria-hidden
+        style={{ width: 190 * useTextScale(), maxWidth: '100%', alignSelf: 'center' }}
+      >
         <PotFace
           pot={{
             name: name.trim() || t('newPot'),
@@ -95,9 +99,7 @@ export function EditPotScreen({ navigation, route }: ScreenProps<'EditPot'>): Re
           }}
         />
       </View>
-      {!route.params && pots.length === 1 && (
-        <ReadyMadePots chosenName={name} onChoose={startFrom} />
-      )}
+      {!route.params && <ReadyMadePots chosenName={name} onChoose={startFrom} />}
 
       {!pot?.isMain && (
         <FormField

@@ -2,7 +2,7 @@ import { isLinkedTo, type Pot } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ScrollView, StyleSheet, useWindowDimensions, View, type ViewProps } from 'react-native';
+import { ScrollView, StyleSheet, View, type ViewProps } from 'react-native';
 import { useAccount } from '../../api/overview.ts';
 import { IconButton } from '../../ui/button.tsx';
 import { useTopFirst } from '../../ui/first-frame.ts';
@@ -10,14 +10,13 @@ import { Icon } from '../../ui/icon.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { Inline, Stack } from '../../ui/stack.tsx';
 import { Tappable } from '../../ui/tappable.tsx';
+import { useIsTextLarge } from '../../ui/text-scale.ts';
 import { Text } from '../../ui/text.tsx';
 import { size, useColours } from '../../ui/theme.ts';
 import { CardPaysFrom, DebtNotice } from '../cards/home-rows.tsx';
 import { UnansweredNotices } from '../payments/unanswered-notices.tsx';
 import { HomeHeader } from './home-header.tsx';
 import { PotFace, potShape } from './pot-face.tsx';
-
-const WIDTH_FOR_TWO_COLUMNS = 280;
 
 export function HomeScreen(): ReactNode {
   const { t } = useTranslation(['pots', 'errors']);
@@ -57,8 +56,7 @@ export function HomeScreen(): ReactNode {
 function PotGrid(): ReactNode {
   const navigation = useNavigation();
   const { pots, card, state } = useAccount();
-  const { width, fontScale } = useWindowDimensions();
-  const cell = width / fontScale >= WIDTH_FOR_TWO_COLUMNS ? styles.halfCell : styles.wholeCell;
+  const cell = useIsTextLarge() ? styles.wholeCell : styles.halfCell;
   const shown = useTopFirst(pots);
 
   return (

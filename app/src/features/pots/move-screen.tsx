@@ -7,12 +7,12 @@ import { useFormat } from '../../i18n/format.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
 import { AmountChip } from '../../ui/amount-chip.tsx';
-import { AmountPad } from '../../ui/amount-pad.tsx';
-import { Button } from '../../ui/button.tsx';
+import { AmountPad, TypedAmount } from '../../ui/amount-pad.tsx';
+import { Button, IconButton } from '../../ui/button.tsx';
 import { Card } from '../../ui/card.tsx';
 import { valueOf } from '../../ui/form.tsx';
 import { EmptyState } from '../../ui/message.tsx';
-import { ErrorNotice } from '../../ui/notice.tsx';
+import { announce, ErrorNotice } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { parseAmountWithin, potCeilings } from '../payments/amount-rules.ts';
 import { useSend } from '../payments/use-send.ts';
@@ -54,10 +54,11 @@ function MoveForm({
   );
 
   function leave(sent: Sent): void {
-    if ('unanswered' in sent) return navigation.replace('PaymentResult', sent);
+    if (sent.unanswered) return navigation.replace('PaymentResult', sent);
 
     setText('');
     session.device.buzz('success');
+    announce(t('move.done', { amount: money(-sent.transaction.amountCents), name: to.name }));
     navigation.goBack();
   }
 
@@ -73,10 +74,18 @@ function MoveForm({
 
   return (
     <Screen
-      header={<TopBar exit="close" title={t('move.title')} />}
+      header={
+        <TopBar
+          exit="close"
+          title={t('move.title')}
+          trailing={
+            <IconButton icon="reorder" label={t('move.swap')} onPress={() => chooseFrom(to.id)} />
+          }
+        />
+      }
       footer={
         <>
-          <ErrorNotice error={refusal} />
+          <AmountPad text={text} onChange={setText} />
           <Button
             label={cents ? t('move.action', { amount: money(cents) }) : t('move.title')}
             onPress={() => send(valueOf(amount))}
@@ -86,19 +95,20 @@ function MoveForm({
         </>
       }
     >
+      <ErrorNotice error={refusal} />
       <Card>
         <PotChoice side="from" pot={from} amountCents={cents} onChange={chooseFrom} />
         <PotChoice side="to" pot={to} amountCents={cents} onChange={chooseTo} />
       </Card>
 
-      <AmountPad text={text} onChange={setText} amount={amount}>
+      <TypedAmount text={text} onChange={setText} amount={amount}>
         {from.balanceCents > 0 && (
           <AmountChip label={t('move.all')} cents={from.balanceCents} onPick={setText} />
         )}
         {toTargetCents > 0 && (
           <AmountChip label={t('move.fill')} cents={toTargetCents} onPick={setText} />
         )}
-      </AmountPad>
+      </TypedAmount>
     </Screen>
   );
 }

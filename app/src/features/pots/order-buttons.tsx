@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { AccessibilityInfo } from 'react-native';
 import { IconButton } from '../../ui/button.tsx';
+import { announce } from '../../ui/notice.tsx';
 import { Inline } from '../../ui/stack.tsx';
 
 interface Props<Item> {
@@ -22,9 +22,7 @@ export function OrderButtons<Item>({ items, index, name, onChange }: Props<Item>
     reordered.splice(newIndex, 0, ...moved);
 
     onChange(reordered);
-    AccessibilityInfo.announceForAccessibility(
-      t('moved', { name, place: newIndex + 1, places: items.length }),
-    );
+    announce(t('moved', { name, place: newIndex + 1, places: items.length }));
   }
 
   return (

@@ -1,6 +1,7 @@
-import type { Pot } from '@pots/contract';
+import { isPotNameTaken, type Pot } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useAccount } from '../../api/overview.ts';
 import { Chip } from '../../ui/button.tsx';
 import { Inline } from '../../ui/stack.tsx';
 
@@ -20,6 +21,10 @@ interface Props {
 
 export function ReadyMadePots({ chosenName, onChoose }: Props): ReactNode {
   const { t } = useTranslation('pots', { keyPrefix: 'readyMade' });
+  const { pots } = useAccount();
+
+  const offered = READY_MADE.filter(({ key }) => !isPotNameTaken(t(key), pots));
+  if (offered.length === 0) return null;
 
   return (
     <Inline
@@ -29,7 +34,7 @@ export function ReadyMadePots({ chosenName, onChoose }: Props): ReactNode {
       aria-label={t('title')}
       style={{ justifyContent: 'center', rowGap: 0 }}
     >
-      {READY_MADE.map(({ key, ...pot }) => (
+      {offered.map(({ key, ...pot }) => (
         <Chip
           key={key}
           label={t(key)}

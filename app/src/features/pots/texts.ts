@@ -62,7 +62,9 @@ export const en = {
     title: 'Move money',
     all: 'All',
     fill: 'Fill to target',
+    swap: 'Swap the pots',
     action: 'Move {{amount}}',
+    done: '{{amount}} moved to {{name}}',
     needsTwoPots: 'You need a second pot to move money to.',
   },
   choice: {
@@ -133,7 +135,9 @@ export const nl: Translation<typeof en> = {
     title: 'Geld verplaatsen',
     all: 'Alles',
     fill: 'Vul aan tot doel',
+    swap: 'Wissel de potjes om',
     action: 'Verplaats {{amount}}',
+    done: '{{amount}} verplaatst naar {{name}}',
     needsTwoPots: 'Je hebt een tweede potje nodig om geld te verplaatsen.',
   },
   choice: {

@@ -1,4 +1,4 @@
-import { formatPhone, type Profile } from '@pots/contract';
+import { formatPhone, fullName, type Profile } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useIsOffline } from '../../api/overview.ts';
@@ -42,7 +42,7 @@ function Details({ customer, email }: Profile): ReactNode {
 
   return (
     <Card>
-      <Fact name={t('name')} value={`${customer.firstName} ${customer.lastName}`} />
+      <Fact name={t('name')} value={fullName(customer)} />
       <Fact name={t('onboarding:fields.birthDate')} value={date(customer.birthDate)} />
       <Fact name={t('auth:email')} value={email} />
       <Fact name={t('onboarding:fields.phone')} value={formatPhone(customer.phone)} />

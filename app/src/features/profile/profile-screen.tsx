@@ -1,3 +1,4 @@
+import { fullName } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -22,7 +23,7 @@ export function ProfileScreen(): ReactNode {
   const { rate, state, dailyLimit } = useAccount();
 
   const customer = useProfile().data?.customer;
-  const name = customer ? `${customer.firstName} ${customer.lastName}` : '';
+  const name = customer ? fullName(customer) : '';
 
   return (
     <Screen header={<TabTitle title={t('ui:tabs.Profile')} />}>

@@ -1,12 +1,12 @@
 import type { DayBalance, PotColour } from '@pots/contract';
-import { useState, type ReactNode } from 'react';
+import { use, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, useColorScheme, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import Svg, { Circle, Path } from 'react-native-svg';
 import { useFormat } from '../../i18n/format.ts';
 import { Inline, Stack } from '../../ui/stack.tsx';
 import { Text } from '../../ui/text.tsx';
-import { gradients, useColours } from '../../ui/theme.ts';
+import { gradients, IsDarkContext, useColours } from '../../ui/theme.ts';
 import { chartScale } from './chart-scale.ts';
 import { planSteps, type Plan } from './plan.ts';
 
@@ -33,7 +33,7 @@ export function BalanceChart(props: Props): ReactNode {
 
   const [fill] = gradients[colour];
   // A pot's colour is too faint for a line on a dark surface.
-  const ink = useColorScheme() === 'dark' ? text : fill;
+  const ink = use(IsDarkContext) ? text : fill;
 
   const history = [...earlier, now];
   const firstDay = (earlier[0] ?? now).day;

@@ -1,9 +1,8 @@
-import type { Day } from '@pots/contract';
+import { addMonths, type Day } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useToday } from '../../api/overview.ts';
-import { addMonths } from '../../calendar/months.ts';
-import { DateField, type DateFieldProps } from '../../ui/date-field.tsx';
+import { DateField, type DateFieldProps } from '../../calendar/date-field.tsx';
 
 const FURTHEST_MONTHS = 50 * 12;
 

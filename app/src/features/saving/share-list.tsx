@@ -61,7 +61,8 @@ export function ShareList({ shares, incomeCents, onChange, children }: Props): R
         title={pot.name}
         subtitle={shareText(share)}
         subtitleColour="accent"
-        trailing={isOrdering ? arrows : preview(parts[index])}
+        figure={!isOrdering && preview(parts[index])}
+        trailing={isOrdering && arrows}
         onPress={isOrdering ? undefined : () => setOpened(share)}
       />
     );
@@ -75,7 +76,7 @@ export function ShareList({ shares, incomeCents, onChange, children }: Props): R
           leading={<PotTile pot={main} />}
           title={main.name}
           subtitle={t('rest')}
-          trailing={preview(restCents)}
+          figure={preview(restCents)}
         />
       </Card>
       {children}

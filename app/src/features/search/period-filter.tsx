@@ -2,10 +2,10 @@ import type { Day } from '@pots/contract';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useToday } from '../../api/overview.ts';
+import { DateField } from '../../calendar/date-field.tsx';
 import { periodNamed, type Period } from '../../calendar/periods.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Button, Chip } from '../../ui/button.tsx';
-import { DateField } from '../../ui/date-field.tsx';
 import { OptionList } from '../../ui/picker.tsx';
 import { Sheet } from '../../ui/sheet.tsx';
 

@@ -56,7 +56,7 @@ export const nl: Translation<typeof en> = {
   },
   newPhone: {
     title: 'Deze telefoon is nieuw tot {{time}}',
-    text: 'Tot dan kun je er hooguit € 1.000 mee versturen, je gegevens niet wijzigen en andere telefoons niet uitloggen.',
+    text: 'Tot dan kun je er hooguit €\u00A01.000 mee versturen, je gegevens niet wijzigen en andere telefoons niet uitloggen.',
     unfreezing: 'Voor je veiligheid kun je er je pas tot dan niet weer mee aanzetten.',
     locking: 'Voor je veiligheid kun je er tot dan geen potje mee op slot zetten of eerder openen.',
   },

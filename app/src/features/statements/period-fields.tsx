@@ -1,11 +1,11 @@
 import type { Day } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { DateField } from '../../calendar/date-field.tsx';
 import type { Period } from '../../calendar/periods.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Card } from '../../ui/card.tsx';
-import { DateField } from '../../ui/date-field.tsx';
 import { Icon } from '../../ui/icon.tsx';
 import { Picker } from '../../ui/picker.tsx';
 import { Row } from '../../ui/row.tsx';

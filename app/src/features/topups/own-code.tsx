@@ -1,4 +1,4 @@
-import { formatPaymentQr, type PaymentQr, type Profile } from '@pots/contract';
+import { formatPaymentQr, fullName, type PaymentQr, type Profile } from '@pots/contract';
 import { useMemo, type ReactNode, type Ref } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
@@ -49,7 +49,7 @@ function draw(text: string): { modules: number; path: string } {
 }
 
 export function holderOf({ customer }: Profile): string {
-  return customer ? `${customer.firstName} ${customer.lastName}` : '';
+  return customer ? fullName(customer) : '';
 }
 
 export async function toPng(code: Svg | null): Promise<Uint8Array<ArrayBuffer>> {

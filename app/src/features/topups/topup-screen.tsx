@@ -9,7 +9,7 @@ import { endFlowWith } from '../../navigation/end-flow.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
 import { AmountChip } from '../../ui/amount-chip.tsx';
-import { AmountPad } from '../../ui/amount-pad.tsx';
+import { AmountPad, TypedAmount } from '../../ui/amount-pad.tsx';
 import { Button } from '../../ui/button.tsx';
 import { Card } from '../../ui/card.tsx';
 import { valueOf } from '../../ui/form.tsx';
@@ -50,7 +50,7 @@ export function TopupScreen({ navigation }: ScreenProps<'Topup'>): ReactNode {
       header={<TopBar title={t('ideal.title')} />}
       footer={
         <>
-          <ErrorNotice error={checkOut.error} text={t('nothingTaken')} />
+          <AmountPad text={text} onChange={setText} />
           <Button
             label={cents ? t('action', { amount: money(cents) }) : t('ideal.title')}
             onPress={() => checkOut.mutate(valueOf(amount), { onSuccess: showResult })}
@@ -60,15 +60,16 @@ export function TopupScreen({ navigation }: ScreenProps<'Topup'>): ReactNode {
         </>
       }
     >
+      <ErrorNotice error={checkOut.error} text={t('nothingTaken')} />
       <Card>
         <PotChoice side="to" pot={pot} amountCents={cents} onChange={setPotId} />
       </Card>
 
-      <AmountPad text={text} onChange={setText} amount={amount}>
+      <TypedAmount text={text} onChange={setText} amount={amount}>
         {SUGGESTIONS_CENTS.map((suggestion) => (
           <AmountChip key={suggestion} cents={suggestion} onPick={setText} />
         ))}
-      </AmountPad>
+      </TypedAmount>
     </Screen>
   );
 }

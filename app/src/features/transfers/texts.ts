@@ -13,6 +13,10 @@ export const en = {
   shortReference: 'Reference',
   referenceHint: 'Usually 16 digits, or a code that starts with RF.',
   switchTo: { reference: 'Use a payment reference', description: 'Use a description' },
+  misplaced: {
+    title: 'This looks like a payment reference',
+    text: 'As a description, it may not tell the payee which bill you paid.',
+  },
   payAnyway: 'Pay {{amount}} anyway',
   nameCheck: {
     checking: 'Checking the name',
@@ -44,6 +48,10 @@ export const nl: Translation<typeof en> = {
   shortReference: 'Kenmerk',
   referenceHint: 'Meestal 16 cijfers, of een code die met RF begint.',
   switchTo: { reference: 'Gebruik betalingskenmerk', description: 'Gebruik omschrijving' },
+  misplaced: {
+    title: 'Dit lijkt een betalingskenmerk',
+    text: 'Als omschrijving ziet de ontvanger misschien niet welke rekening je betaalt.',
+  },
   payAnyway: 'Betaal toch {{amount}}',
   nameCheck: {
     checking: 'We controleren de naam',

@@ -16,7 +16,7 @@ import { useFormat } from '../../i18n/format.ts';
 import type { Routes } from '../../navigation/routes.ts';
 import { ruled, valueOf, type Checked } from '../../ui/form.tsx';
 import { parsePayeeIban } from '../payees/payee-fields.tsx';
-import { parseAmountWithin } from '../payments/amount-rules.ts';
+import { parseAmountWithin, paymentCeilings } from '../payments/amount-rules.ts';
 
 interface Typed {
   potId: string;
@@ -73,7 +73,7 @@ export function parseTransferAmount(
 ): Checked<number> {
   return parseAmountWithin(text, {
     transfer_limit_exceeded: limits.transferCents,
-    insufficient_funds: potOrMain(account, potId).balanceCents,
+    ...paymentCeilings(account, potOrMain(account, potId)),
   });
 }
 

@@ -1,4 +1,4 @@
-import { formatIban, type Payee } from '@pots/contract';
+import { formatIban, limits, type Payee } from '@pots/contract';
 import { useEffect, type ReactNode } from 'react';
 import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
@@ -8,11 +8,12 @@ import { Button, IconButton } from '../../ui/button.tsx';
 import { Card } from '../../ui/card.tsx';
 import { DiscardQuestion } from '../../ui/discard-question.tsx';
 import { FormField } from '../../ui/form.tsx';
-import { FieldError } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { IbanField, PayeeNameField } from '../payees/payee-fields.tsx';
 import { PayeeSuggestions } from '../payees/payee-suggestions.tsx';
 import { PotChoice } from '../pots/pot-choice.tsx';
+import { NewPhoneNotice } from '../security/new-phone-notice.tsx';
+import { RemittanceField } from './remittance-field.tsx';
 import {
   parseTransferAmount,
   toTransfer,
@@ -23,7 +24,7 @@ import {
 const AS_IF_TYPED = { shouldValidate: true, shouldDirty: true };
 
 export function TransferScreen({ navigation, route }: ScreenProps<'Transfer'>): ReactNode {
-  const { t } = useTranslation(['transfers', 'payments', 'errors', 'ui']);
+  const { t } = useTranslation(['transfers', 'payments', 'ui']);
   const account = useAccount();
   const isOffline = useIsOffline();
 
@@ -33,9 +34,9 @@ export function TransferScreen({ navigation, route }: ScreenProps<'Transfer'>): 
   const amount = parseTransferAmount(typedAmount, account, pot.id);
   const amountCents = amount.ok ? amount.value : undefined;
 
-  // What was filled in for the customer is judged at once, and again when the pot's balance changes.
+  // What was filled in for the customer is judged at once, and again when the account changes.
   const { trigger } = form;
-  useEffect(() => void trigger(), [trigger, pot.balanceCents]);
+  useEffect(() => void trigger(), [trigger, account]);
 
   const scan = (): void => navigation.navigate('Scan', { potId: pot.id, amountCents });
   const review = form.handleSubmit((typed) =>
@@ -55,7 +56,7 @@ export function TransferScreen({ navigation, route }: ScreenProps<'Transfer'>): 
         <Button
           label={t('ui:continue')}
           onPress={review}
-          isDisabled={!form.formState.isValid || pot.lock !== null || isOffline}
+          isDisabled={!form.formState.isValid || isOffline}
         />
       }
     >
@@ -63,11 +64,10 @@ export function TransferScreen({ navigation, route }: ScreenProps<'Transfer'>): 
         <PotChoice
           side="from"
           pot={pot}
-          amountCents={pot.lock ? undefined : amountCents}
+          amountCents={amountCents}
           onChange={(id) => form.setValue('potId', id, AS_IF_TYPED)}
         />
       </Card>
-      <FieldError text={pot.lock ? t('errors:pot_locked') : undefined} />
 
       <FormField
         form={form}
@@ -77,6 +77,7 @@ export function TransferScreen({ navigation, route }: ScreenProps<'Transfer'>): 
         label={t('ui:amount')}
         placeholder="0"
       />
+      {(amountCents ?? 0) > limits.newPhoneCents && <NewPhoneNotice />}
       <PayeeFields form={form} />
       <RemittanceField form={form} />
 
@@ -94,6 +95,7 @@ function PayeeFields({ form }: { form: TransferForm }): ReactNode {
   function fillIn(payee: Payee): void {
     form.setValue('payeeName', payee.payeeName, AS_IF_TYPED);
     form.setValue('iban', formatIban(payee.iban), AS_IF_TYPED);
+    if (form.getValues('amount') === '') form.setFocus('amount');
   }
 
   return (
@@ -101,42 +103,6 @@ function PayeeFields({ form }: { form: TransferForm }): ReactNode {
       <PayeeNameField form={form} name="payeeName" next="iban" />
       <PayeeSuggestions typed={{ payeeName, iban }} onPick={fillIn} />
       <IbanField form={form} name="iban" next={remittance} />
-    </>
-  );
-}
-
-function RemittanceField({ form }: { form: TransferForm }): ReactNode {
-  const { t } = useTranslation('transfers');
-  const isReference = useWatch({ control: form.control, name: 'remittance' }) === 'reference';
-  const other = isReference ? 'description' : 'reference';
-
-  function switchOver(): void {
-    form.setValue('remittance', other);
-    void form.trigger();
-  }
-
-  return (
-    <>
-      {isReference && (
-        <FormField
-          form={form}
-          name="reference"
-          label={t('reference')}
-          hint={t('referenceHint')}
-          autoCapitalize="characters"
-          autoComplete="off"
-          autoCorrect={false}
-        />
-      )}
-      {!isReference && (
-        <FormField
-          form={form}
-          name="description"
-          label={t('optionalDescription')}
-          autoComplete="off"
-        />
-      )}
-      <Button look="plain" label={t(`switchTo.${other}`)} onPress={switchOver} />
     </>
   );
 }

@@ -4,9 +4,9 @@ import { useTranslation } from 'react-i18next';
 import { useToday } from '../api/overview.ts';
 import { useFormat } from '../i18n/format.ts';
 import { useSession } from '../session/use-session.ts';
-import { Chip } from './button.tsx';
-import { ChoiceBox } from './select-field.tsx';
-import { Inline } from './stack.tsx';
+import { Chip } from '../ui/button.tsx';
+import { ChoiceBox } from '../ui/select-field.tsx';
+import { Inline } from '../ui/stack.tsx';
 
 export interface DateFieldProps {
   label: string;
