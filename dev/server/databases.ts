@@ -26,24 +26,26 @@ export function createDatabaseIfMissing(url: string): Promise<void> {
   });
 }
 
-/** An empty database that is dropped when disposed of. */
+/** An empty database, or a copy of the one named `template`. It is dropped when disposed of. */
 export async function temporaryDatabase(
   purpose: string,
+  template: string = 'template1',
 ): Promise<AsyncDisposable & { url: string }> {
   const name = `pots_${purpose}_${randomBytes(6).toString('hex')}`;
-  const url = databaseBeside(name);
-  await createDatabaseIfMissing(url);
+  const database = escapeIdentifier(name);
+
+  await asMaintainer((client) =>
+    client.query(`create database ${database} template ${escapeIdentifier(template)}`),
+  );
 
   return {
-    url,
+    url: databaseBeside(name),
     [Symbol.asyncDispose]: () =>
-      asMaintainer(async (client) => {
-        await client.query(`drop database ${escapeIdentifier(name)}`);
-      }),
+      asMaintainer((client) => client.query(`drop database ${database}`)),
   };
 }
 
-async function asMaintainer(work: (client: Client) => Promise<void>): Promise<void> {
+async function asMaintainer(work: (client: Client) => Promise<unknown>): Promise<void> {
   const client = new Client({
     connectionString: databaseBeside('postgres'),
     connectionTimeoutMillis: 5000,

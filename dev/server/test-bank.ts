@@ -86,19 +86,21 @@ export async function startTestBank({
   fillDatabase,
   ...options
 }: TestBankOptions = {}): Promise<TestBank> {
-  let now = new Date(start);
+  let setInstant = new Date(start);
+  const now = (): Date => clock?.now() ?? setInstant;
   let approver: Promise<TestOperator> | undefined;
 
-  const database = await temporaryDatabase('test');
+  await using started = new AsyncDisposableStack();
+
+  // Without the template of `bank-template.ts`, the world runs every migration itself.
+  const template = fillDatabase ? undefined : process.env.TEST_BANK_TEMPLATE;
+  const database = started.use(await temporaryDatabase('test', template));
   await fillDatabase?.(database.url);
 
   const world = await startWorld({
     databaseUrl: database.url,
     outsideDatabaseUrl: database.url,
-    clock: {
-      now: () => clock?.now() ?? now,
-      jumpTo: (instant) => bank.setClock(instant.toISOString()),
-    },
+    clock: { now, jumpTo: (instant) => bank.setClock(instant.toISOString()) },
     env: {
       ...randomSecrets(),
       LOG_LEVEL: process.env.LOG_LEVEL ?? 'error',
@@ -108,6 +110,9 @@ export async function startTestBank({
     ports: { server: 0, sandbox: 0 },
     ...options,
   });
+  started.defer(world.stop);
+  const running = started.move();
+
   if (url) world.url = url;
 
   const api = createClient(world.url);
@@ -195,10 +200,10 @@ export async function startTestBank({
       return listed.map(({ kind }) => kind);
     },
 
-    now: () => now.toISOString(),
+    now: () => now().toISOString(),
 
     setClock(instant) {
-      now = new Date(instant);
+      setInstant = new Date(instant);
       // Their session may have ended by now.
       approver = undefined;
     },
@@ -208,14 +213,11 @@ export async function startTestBank({
       await bank.finishDueWork();
     },
 
-    advanceBy: (durationMs) => bank.advanceTo(new Date(now.getTime() + durationMs).toISOString()),
+    advanceBy: (durationMs) => bank.advanceTo(new Date(now().getTime() + durationMs).toISOString()),
 
     finishDueWork: () => world.server.finishDueWork(),
 
-    async stop() {
-      await world.stop();
-      await database[Symbol.asyncDispose]();
-    },
+    stop: () => running.disposeAsync(),
   };
 
   return bank;
