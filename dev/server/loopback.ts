@@ -44,7 +44,7 @@ export async function untilAnswering(url: string, process: ChildProcess): Promis
     const response = await fetch(url, { method: 'HEAD' }).catch(() => undefined);
     if (response) return;
 
-    await setTimeout(100);
+    await setTimeout(25);
   }
 
   throw new Error(`The process for ${url} ended before it answered`);

@@ -29,6 +29,7 @@ export async function openMailbox(clock: Clock): Promise<Mailbox> {
   const smtp = new SMTPServer({
     disabledCommands: ['AUTH', 'STARTTLS'],
     disableReverseLookup: true,
+    greetingDelay: 0,
     onData(stream, { envelope }, done) {
       simpleParser(stream).then(({ subject = '', text = '' }) => {
         const code = /code is (\d+)/u.exec(text)?.[1];

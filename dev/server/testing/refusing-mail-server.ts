@@ -7,6 +7,7 @@ export async function startRefusingMailServer(): Promise<AsyncDisposable & { url
   const smtp = new SMTPServer({
     disabledCommands: ['AUTH', 'STARTTLS'],
     disableReverseLookup: true,
+    greetingDelay: 0,
     onRcptTo: ({ address }, _session, done) => done(new Error(`<${address}>: no such user`)),
   });
   await once(smtp.listen(0, '127.0.0.1'), 'listening');

@@ -12,7 +12,9 @@ export function runServerCommand(
   path: string,
   env: Env,
 ): Promise<{ exitCode: number | null; output: string }> {
-  return runProgram([process.execPath, `server/src/${path}`], { env, baseEnv: {} }).then(
+  const baseEnv = { NODE_COMPILE_CACHE: process.env.NODE_COMPILE_CACHE };
+
+  return runProgram([process.execPath, `server/src/${path}`], { env, baseEnv }).then(
     (output) => ({ exitCode: 0, output }),
     ({ code, stdout, stderr }: Failure) => ({ exitCode: code, output: stdout + stderr }),
   );
