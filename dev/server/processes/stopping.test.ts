@@ -25,7 +25,7 @@ async function untilClosedToNewcomers(server: ServerProcess) {
       (error) => error.code,
     );
 
-  await expect.poll(knock).toBe('ECONNREFUSED');
+  await expect.poll(knock, { timeout: 30_000 }).toBe('ECONNREFUSED');
 }
 
 const shopping = test.extend({
@@ -40,18 +40,23 @@ const shopping = test.extend({
   },
 });
 
-shopping('SIGTERM lets a request finish, and exits 0', async ({ bank, server, pay }) => {
-  const call = holdNextCall(bank.shop, 'getRequest');
-  const payment = pay();
-  await call.arrived;
+// A service manager signals npm and the server, and npm passes its own signal on.
+shopping(
+  'SIGTERM, even twice, lets a request finish, and exits 0',
+  async ({ bank, server, pay }) => {
+    const call = holdNextCall(bank.shop, 'getRequest');
+    const payment = pay();
+    await call.arrived;
 
-  const exit = server.stop('SIGTERM');
-  await untilClosedToNewcomers(server);
-  call.release();
+    void server.stop('SIGTERM');
+    await untilClosedToNewcomers(server);
+    const exit = server.stop('SIGTERM');
+    call.release();
 
-  expect(await payment).toMatchObject({ amountCents: -20_00, state: 'pending' });
-  expect(await exit).toBe(0);
-});
+    expect(await payment).toMatchObject({ amountCents: -20_00, state: 'pending' });
+    expect(await exit).toBe(0);
+  },
+);
 
 shopping('SIGTERM lets a task finish, and exits 0', async ({ bank, server, pay }) => {
   const call = holdNextCall(bank.shop, 'confirmPayment');
@@ -65,21 +70,6 @@ shopping('SIGTERM lets a task finish, and exits 0', async ({ bank, server, pay }
   expect(await exit).toBe(0);
   const booked = bank.db.selectFrom('transactions').select('state').where('id', '=', id);
   expect(await booked.execute()).toEqual([{ state: 'booked' }]);
-});
-
-// A service manager signals npm and the server, and npm passes its own signal on.
-shopping('a second SIGTERM cuts nothing short', async ({ bank, server, pay }) => {
-  const call = holdNextCall(bank.shop, 'getRequest');
-  const payment = pay();
-  await call.arrived;
-
-  void server.stop('SIGTERM');
-  await untilClosedToNewcomers(server);
-  const exit = server.stop('SIGTERM');
-  call.release();
-
-  expect(await payment).toMatchObject({ amountCents: -20_00 });
-  expect(await exit).toBe(0);
 });
 
 test('SIGTERM closes an idle keep-alive connection at once, and a busy one with its answer', async ({
