@@ -1,25 +1,23 @@
-import { execFile } from 'node:child_process';
 import { globSync, readFileSync } from 'node:fs';
 import { createRequire } from 'node:module';
-import { promisify } from 'node:util';
+import { join } from 'node:path';
 import { beforeAll, expect, test } from 'vitest';
+import { runProgram } from './processes/run-program.ts';
 
 const PUBLISHER = { APP_ID: 'nl.voorbeeld.pots', APP_VERSION: '1.2.0', APP_BUILD_NUMBER: '42' };
+const BASE_ENV = {
+  PATH: process.env.PATH,
+  NODE_COMPILE_CACHE: process.env.NODE_COMPILE_CACHE,
+  EXPO_OFFLINE: '1',
+  EXPO_NO_TELEMETRY: '1',
+  EXPO_NO_DOTENV: '1',
+};
 
 async function run(tool: 'cli' | 'autolinking', command: string, env = {}) {
   const script = createRequire(import.meta.url).resolve(`expo/bin/${tool}`);
-  const { stdout } = await promisify(execFile)(process.execPath, [script, ...command.split(' ')], {
-    cwd: new URL('../../app', import.meta.url),
-    env: {
-      PATH: process.env.PATH,
-      EXPO_OFFLINE: '1',
-      EXPO_NO_TELEMETRY: '1',
-      EXPO_NO_DOTENV: '1',
-      ...env,
-    },
-  });
+  const options = { env, baseEnv: BASE_ENV, folder: join(import.meta.dirname, '../../app') };
 
-  return JSON.parse(stdout);
+  return JSON.parse(await runProgram([process.execPath, script, ...command.split(' ')], options));
 }
 
 let config, manifest, infoPlist;

@@ -1,15 +1,14 @@
-import { execFile } from 'node:child_process';
 import { mkdtempDisposable, writeFile } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
-import { promisify } from 'node:util';
 import { describe, expect, test } from 'vitest';
+import { runProgram } from '../processes/run-program.ts';
 import { checkProviders } from './check-providers.ts';
 import { setUp } from './stand-ins.ts';
 
 const testProviders = (file) =>
-  promisify(execFile)(process.execPath, [join(import.meta.dirname, 'main.ts'), file], {
-    env: { ...process.env, PORT: undefined, PUBLIC_URL: undefined },
+  runProgram([process.execPath, join(import.meta.dirname, 'main.ts'), file], {
+    env: { PORT: undefined, PUBLIC_URL: undefined },
   });
 
 async function testModule(source) {
@@ -41,7 +40,7 @@ async function brokenBy(name, { methods = (_sound) => ({}), settings = {}, patie
 
 describe.concurrent('npm run test-providers', () => {
   test('the stand-ins keep every promise of all four providers', async () => {
-    const { stdout } = await testProviders(join(import.meta.dirname, 'stand-ins.ts'));
+    const stdout = await testProviders(join(import.meta.dirname, 'stand-ins.ts'));
 
     expect(stdout).toMatch(/✓ clearing:.*✓ ideal:.*✓ cardProcessor:.*✓ idealScheme:.* 0 broken/su);
   });
