@@ -9,6 +9,7 @@ import { freshPage, PAGE } from './page.ts';
 
 const page = await readFile(PAGE, 'utf8');
 const { paths, components } = openApiDocument();
+const described = Object.values(paths).flatMap(Object.values);
 
 function validatorOf(schema) {
   const json = JSON.stringify({ ...schema, $defs: components.schemas });
@@ -21,8 +22,6 @@ test('docs/api.md is what "npm run api-reference" writes', async () => {
 });
 
 test('the OpenAPI document holds every endpoint', () => {
-  const described = Object.values(paths).flatMap(Object.values);
-
   expect(new Set(described.map(({ operationId }) => operationId))).toEqual(new Set(endpointNames));
 });
 
@@ -36,6 +35,14 @@ test('the OpenAPI document puts each field in the path, the query or the body', 
   expect(paths['/transactions'].get.parameters).toContainEqual(
     expect.objectContaining({ name: 'cursor', in: 'query', required: false }),
   );
+});
+
+test('the OpenAPI document tells a photo that is too large from JSON that is', () => {
+  const tooLarge = (name) =>
+    described.find(({ operationId }) => operationId === name).responses[413].description;
+
+  expect(tooLarge('uploadPhoto')).toBe('photo_too_large');
+  expect(tooLarge('transfer')).toBe('request_too_large');
 });
 
 test('a client that follows the reference orders a card, and gets the answers described', async ({

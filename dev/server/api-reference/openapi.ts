@@ -1,6 +1,7 @@
-import { Refusal, SIGNATURE_HEADER, type RefusalCode } from '@pots/contract';
+import { Refusal, SIGNATURE_HEADER } from '@pots/contract';
 import server from '../../../server/package.json' with { type: 'json' };
 import { describeAccess } from './page.ts';
+import { refusalsOf } from './refusals.ts';
 import { operations, shapes, SHAPES_PATH, type Operation } from './schemas.ts';
 
 const SECURITY_SCHEMES = {
@@ -93,15 +94,4 @@ function refusalsByStatus(operation: Operation): object {
   return Object.fromEntries(
     [...groups].map(([status, codes]) => [status, { description: codes.join(', '), content }]),
   );
-}
-
-function refusalsOf({ access, signed, refusesNewPhones, refusals }: Operation): Set<RefusalCode> {
-  const codes = new Set<RefusalCode>(['invalid_request', 'request_too_large', ...refusals]);
-
-  if (access !== 'anyone') codes.add('unauthenticated');
-  if (access === 'accountHolder') codes.add('not_approved');
-  if (signed) codes.add('bad_signature');
-  if (refusesNewPhones) codes.add('phone_too_new');
-
-  return codes;
 }

@@ -1,0 +1,15 @@
+import type { Endpoint, RefusalCode } from '@pots/contract';
+
+/** An endpoint's own refusals, and those that follow from how it is called. */
+export function refusalsOf(endpoint: Omit<Endpoint, 'input' | 'output'>): Set<RefusalCode> {
+  const codes = new Set<RefusalCode>(['invalid_request', ...endpoint.refusals]);
+
+  // An upload declares `photo_too_large` instead.
+  if (!endpoint.uploadField) codes.add('request_too_large');
+  if (endpoint.access !== 'anyone') codes.add('unauthenticated');
+  if (endpoint.access === 'accountHolder') codes.add('not_approved');
+  if (endpoint.signed) codes.add('bad_signature');
+  if (endpoint.refusesNewPhones) codes.add('phone_too_new');
+
+  return codes;
+}
