@@ -5,7 +5,7 @@ import { sql } from 'kysely';
 import type { Booking, ProviderRecord } from './journal.ts';
 import type { Town } from './town.ts';
 
-type Row = Booking & Pick<Transaction, 'id' | 'state'>;
+type Row = Booking & Pick<Transaction, 'id' | 'state' | 'cardPaymentId'>;
 
 /** Holds the bank and the providers to the town's journal. Returns what does not agree. */
 export async function audit(db: Database, town: Town): Promise<string[]> {
@@ -18,6 +18,7 @@ export async function audit(db: Database, town: Town): Promise<string[]> {
     ...checkTransactions(promised, rows),
     ...checkReceipts(town, rows),
     ...(await checkProviders(town)),
+    ...(await checkCardNetwork(town, rows)),
     ...(await checkBalances(town, promised)),
     ...(await listedForOperators(db)),
     ...(await reconcile(db)),
@@ -26,7 +27,7 @@ export async function audit(db: Database, town: Town): Promise<string[]> {
 
 async function allTransactions(db: Database): Promise<Row[]> {
   const { rows } = await sql<Row>`
-    select id, state, type, pot_id, amount_cents,
+    select id, state, type, pot_id, amount_cents, card_payment_id,
       case type
         when 'internal' then idempotency_key::text
         when 'card' then counterparty_name
@@ -65,11 +66,27 @@ async function checkProviders({ journal, records }: Town): Promise<string[]> {
     select 'clearing' as provider, tx_id::text as id, amount_cents from transfers_from_pots
     union all
     select 'iDEAL', tx_id::text, amount_cents from shop_orders where status = 'paid'
-    union all
-    select 'cards', payment_id, amount_cents from terminal_payments where state <> 'declined'
   `.execute(records);
 
   return exactlyOnce(promised.map(describe), rows.map(describe));
+}
+
+/** The journal has its card payments from the network, so only the bank's rows can differ from it. */
+async function checkCardNetwork({ records }: Town, rows: Row[]): Promise<string[]> {
+  const describe = (id: string | null, amountCents: number): string =>
+    `card payment ${id} of ${amountCents} cents`;
+
+  const settled = await records
+    .selectFrom('terminalPayments')
+    .select(['paymentId', 'amountCents'])
+    .where('state', '=', 'settled')
+    .execute();
+  const booked = rows.filter(({ type, state }) => type === 'card' && state === 'booked');
+
+  return exactlyOnce(
+    settled.map(({ paymentId, amountCents }) => describe(paymentId, amountCents)),
+    booked.map(({ cardPaymentId, amountCents }) => describe(cardPaymentId, -amountCents)),
+  );
 }
 
 async function checkBalances({ residents }: Town, promised: Booking[]): Promise<string[]> {

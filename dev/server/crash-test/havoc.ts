@@ -1,6 +1,5 @@
 import assert from 'node:assert/strict';
 import { randomInt } from 'node:crypto';
-import { LEDGER_CONNECTION_NAME } from '@pots/server/ledger/ledger.ts';
 import { sql } from 'kysely';
 import { bringPaymentsForward } from '../processes/bring-forward.ts';
 import type { Deployment } from '../processes/deployment.ts';
@@ -8,8 +7,8 @@ import type { ServerProcess } from '../processes/server-process.ts';
 import { eventually } from './insist.ts';
 import type { Journal } from './journal.ts';
 
+/** So that none of a server's connections goes by the same name as the test's own. */
 const SERVER_ENV = { PGAPPNAME: 'pots-victim' };
-const SERVER_CONNECTIONS = [SERVER_ENV.PGAPPNAME, LEDGER_CONNECTION_NAME, 'pgboss'];
 /** Once in this many kills, both servers die together. */
 const BLACKOUT_EVERY_KILLS = 4;
 const PAYMENTS_BETWEEN_BLOWS = [50, 150] as const;
@@ -62,7 +61,8 @@ export class Havoc {
   async #cutConnections(): Promise<void> {
     const { rows } = await sql<{ isCut: boolean }>`
       select pg_terminate_backend(pid) as is_cut from pg_stat_activity
-      where datname = current_database() and application_name = any(${SERVER_CONNECTIONS})
+      where datname = current_database() and usename = current_user
+        and application_name <> current_setting('application_name')
     `.execute(this.#deployment.bank.db);
 
     this.cutConnections += rows.filter(({ isCut }) => isCut).length;

@@ -5,7 +5,7 @@ import type { Journal } from './journal.ts';
 
 const PACE = { retries: Infinity, minTimeout: 10, maxTimeout: 200, maxRetryTime: MINUTE_MS };
 
-/** Repeats a request, unchanged, as a phone does until the bank gives a verdict. */
+/** Repeats a request under the same key, as the API allows, until the bank gives a verdict. */
 export function untilVerdict<Answer>(
   journal: Journal,
   request: () => Promise<Answer>,

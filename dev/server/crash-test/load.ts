@@ -1,5 +1,6 @@
 import { randomInt, randomUUID } from 'node:crypto';
 import { Refusal } from '@pots/contract';
+import { anyOf } from '../any-of.ts';
 import { payments } from './payments.ts';
 import type { Town } from './town.ts';
 
@@ -48,8 +49,4 @@ async function makeAnyPayment(town: Town): Promise<void> {
     if (!(error instanceof Refusal && error.code === 'insufficient_funds')) throw error;
     journal.refused += 1;
   }
-}
-
-function anyOf<Item>(items: Item[]): Item {
-  return items[randomInt(items.length)] as Item;
 }

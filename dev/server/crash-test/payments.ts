@@ -91,10 +91,7 @@ const payByCard: Pay = async ({ terminal }, { resident, amountCents, mark }) => 
   if (!approved) throw new Refusal(reason as RefusalCode);
   await terminal.settle(authorisationId, charge);
 
-  return {
-    bookings: [{ type: 'card', potId: resident.mainId, amountCents: -amountCents, mark }],
-    atProvider: { provider: 'cards', id: authorisationId, amountCents },
-  };
+  return { bookings: [{ type: 'card', potId: resident.mainId, amountCents: -amountCents, mark }] };
 };
 
 const receiveTransfer: Pay = async ({ employer }, { resident, mark, ...wish }) => {
