@@ -1,36 +1,54 @@
+import { join } from 'node:path';
 import { defaultExclude, defineConfig } from 'vitest/config';
 
-const WITH_PROCESSES = 'dev/server/{processes,crash-test}/*.test.ts';
+const LONG = ['dev/server/{guards,simulation}/*.test.ts', 'server/src/interest/model.test.ts'];
+const WITH_TWO_SERVERS = [
+  'dev/server/crash-test/*.test.ts',
+  'dev/server/processes/serving.test.ts',
+];
 
-// PostgreSQL allows 100 connections by default. A test bank opens up to 30, so three run at once.
-// Each production server beside it opens 20 more, so those tests run last, a file at a time.
+// By default PostgreSQL gives an ordinary role 97 connections. A file uses up to about 20, so four
+// run at once. With two production servers it uses over 50, so those run last, one at a time.
 export default defineConfig({
   test: {
+    // Projects start in the order of their names, so no long file is left to run alone at the end.
     projects: [
       {
         extends: true,
+        // One test here can send a thousand requests, or open an account for every endpoint.
+        test: { name: 'long', include: LONG, testTimeout: 240_000 },
+      },
+      {
+        extends: true,
         test: {
-          name: 'bank',
+          name: 'short',
           include: ['{contract,server,dev/server}/**/*.test.ts'],
-          exclude: [...defaultExclude, WITH_PROCESSES],
-          maxWorkers: 3,
+          exclude: [...defaultExclude, ...LONG, ...WITH_TWO_SERVERS],
         },
       },
       {
         extends: true,
         test: {
-          name: 'processes',
-          include: [WITH_PROCESSES],
+          name: 'two-servers',
+          include: WITH_TWO_SERVERS,
           maxWorkers: 1,
           sequence: { groupOrder: 1 },
           expect: { poll: { timeout: 30_000 } },
         },
       },
     ],
+    globalSetup: 'dev/server/bank-template.ts',
+    maxWorkers: 4,
+    // Loading the server anew takes longer than most files' tests.
+    isolate: false,
     testTimeout: 60_000,
     hookTimeout: 60_000,
     restoreMocks: true,
-    // Far from Amsterdam, so that code which leans on the server's zone fails.
-    env: { TZ: 'Pacific/Auckland' },
+    env: {
+      // Far from Amsterdam, so that code which leans on the server's zone fails.
+      TZ: 'Pacific/Auckland',
+      // For the servers and commands that tests start.
+      NODE_COMPILE_CACHE: join(import.meta.dirname, 'node_modules/.cache/node'),
+    },
   },
 });

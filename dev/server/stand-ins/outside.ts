@@ -1,12 +1,22 @@
 import type { Clock } from '@pots/server/clock.ts';
-import { openDatabase } from '@pots/server/db/database.ts';
+import { openPool } from '@pots/server/db/database.ts';
 import type { CardOrder } from '@pots/server/providers/card-processor.ts';
 import type { OutgoingTransfer, TransferOutcome } from '@pots/server/providers/clearing.ts';
 import type { IdealPayment } from '@pots/server/providers/ideal-provider.ts';
 import type { SchemeRequest } from '@pots/server/providers/ideal-scheme.ts';
 import type { Settings } from '@pots/server/settings.ts';
-import { sql, type Generated, type Kysely, type Selectable } from 'kysely';
+import {
+  CamelCasePlugin,
+  Kysely,
+  PostgresDialect,
+  sql,
+  type Generated,
+  type Selectable,
+} from 'kysely';
 import type { Logger } from 'pino';
+
+// They run single, short queries, and leave PostgreSQL's other connections to the banks.
+const CONNECTIONS = 2;
 
 /** What the stand-ins work with. They share no table with the bank, and reach it only by HTTP. */
 export interface Outside {
@@ -67,7 +77,10 @@ export async function openOutsideDatabase(
   url: string,
   log: Logger,
 ): Promise<Kysely<OutsideTables>> {
-  const db = openDatabase<OutsideTables>(url, log);
+  const db = new Kysely<OutsideTables>({
+    dialect: new PostgresDialect({ pool: openPool(url, log, { max: CONNECTIONS }) }),
+    plugins: [new CamelCasePlugin({ maintainNestedObjectKeys: true })],
+  });
 
   await sql`
     create table if not exists transfers_from_pots (
