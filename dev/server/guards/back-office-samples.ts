@@ -4,10 +4,12 @@ import { addDays, daySchema } from '@pots/contract';
 import { listForOperators } from '@pots/server/exceptions/exceptions.ts';
 import { inviteOperator } from '@pots/server/operators/invitations.ts';
 import type { TestBank } from '../test-bank.ts';
+import { sampleRequests } from '../testing/sample-requests.ts';
 import { landlord } from '../testing/samples.ts';
+import { Scene } from '../testing/scene.ts';
 import type { TestCustomer } from '../testing/test-customer.ts';
 import { TestOperator } from '../testing/test-operator.ts';
-import { Sample, type Fields } from './sample.ts';
+import type { Fields } from './sample.ts';
 
 export interface Office {
   bank: TestBank;
@@ -68,7 +70,9 @@ const samples: Record<string, (office: Office) => VisitSample | Promise<VisitSam
   },
 
   async '/admin/recoveries/:id'({ bank }) {
-    await (await Sample.prepare(bank, 'sendRecoverySelfie')).send();
+    const her = new Scene(bank, await bank.approvedCustomer());
+    await her.api.sendRecoverySelfie(await sampleRequests.sendRecoverySelfie(her));
+
     return { parameter: await newestId(bank, 'recoveries'), form: { decision: 'approved' } };
   },
 
