@@ -1,17 +1,9 @@
 import assert from 'node:assert/strict';
-import { createPrivateKey, sign, type KeyObject } from 'node:crypto';
-import {
-  canonicalRequest,
-  encodeRequest,
-  endpoints,
-  SIGNATURE_HEADER,
-  type Endpoint,
-  type EndpointName,
-  type Input,
-  type Output,
-} from '@pots/contract';
+import { createPrivateKey, type KeyObject } from 'node:crypto';
+import type { EndpointName, Input, Output } from '@pots/contract';
+import { appRequest, signQuickly, type RawRequest } from '../raw-requests.ts';
 import type { TestPhone } from '../testing/test-phone.ts';
-import type { Reply, Wire, WireRequest } from './wire.ts';
+import type { Reply, Wire } from './wire.ts';
 
 const ED25519_PKCS8_PREFIX = '302e020100300506032b657004220420';
 
@@ -29,18 +21,11 @@ export class Phone {
     this.#key = createPrivateKey({ key, format: 'der', type: 'pkcs8' });
   }
 
-  write(name: EndpointName, input: object, signedInput: object = input): WireRequest {
-    const endpoint: Endpoint = endpoints[name];
-    const encoded = encodeRequest(endpoint, { ...input });
-    const authorization = `Bearer ${this.#signedIn.tokens.accessToken}`;
-    const headers: WireRequest['headers'] = { ...encoded.headers, authorization };
-
-    if (endpoint.signed) {
-      const message = Buffer.from(canonicalRequest(name, signedInput));
-      headers[SIGNATURE_HEADER] = sign(null, message, this.#key).toString('hex');
-    }
-
-    return { ...encoded, method: endpoint.method, headers };
+  write(name: EndpointName, input: object, signedInput: object = input): RawRequest {
+    return appRequest(name, input, {
+      accessToken: this.#signedIn.tokens.accessToken,
+      signature: () => signQuickly(this.#key, name, signedInput),
+    });
   }
 
   send<Name extends EndpointName>(name: Name, input: object): Promise<Reply<Output<Name>>> {

@@ -1,13 +1,7 @@
 import { once } from 'node:events';
 import { Agent, request, type ClientRequest, type IncomingMessage } from 'node:http';
 import { json } from 'node:stream/consumers';
-
-export interface WireRequest {
-  method: string;
-  path: string;
-  headers: Record<string, string>;
-  body?: string | Uint8Array;
-}
+import type { RawRequest } from '../raw-requests.ts';
 
 export interface Reply<Answer = unknown> {
   /** "done", a refusal's code, or the status of an answer that has none. */
@@ -24,7 +18,7 @@ export class Wire implements Disposable {
     this.#url = new URL(url);
   }
 
-  async send<Answer>(sent: WireRequest): Promise<Reply<Answer>> {
+  async send<Answer>(sent: RawRequest): Promise<Reply<Answer>> {
     const [response] = (await once(this.#start(sent), 'response')) as [IncomingMessage];
     const answer = (await json(response)) as Answer & { code?: string };
     const { statusCode } = response;
@@ -33,14 +27,14 @@ export class Wire implements Disposable {
   }
 
   /** Cuts the connection as soon as the request has left, while the bank is working on it. */
-  async sendAndHangUp(sent: WireRequest): Promise<void> {
+  async sendAndHangUp(sent: RawRequest): Promise<void> {
     const outgoing = this.#start(sent);
 
     await once(outgoing, 'finish');
     await once(outgoing.destroy(new Error('Hung up')), 'error');
   }
 
-  #start({ body, ...options }: WireRequest): ClientRequest {
+  #start({ body, ...options }: RawRequest): ClientRequest {
     const { hostname, port } = this.#url;
 
     return request({ ...options, hostname, port, agent: this.#agent }).end(body);

@@ -1,6 +1,5 @@
-import { randomUUID } from 'node:crypto';
 import { setTimeout } from 'node:timers/promises';
-import { signCallback } from '@pots/server/providers/callback-signature.ts';
+import { asCallback, jsonPost } from '../raw-requests.ts';
 import type { Outside } from './outside.ts';
 
 const PAUSES_WHEN_BUSY_MS = [50, 250];
@@ -8,18 +7,11 @@ const PAUSES_WHEN_BUSY_MS = [50, 250];
 /** Posts a signed message to the bank, as a provider would, and returns its answer. */
 export async function postCallback(
   { settings, clock }: Outside,
-  { path, secret = '' }: { path: string; secret: string | undefined },
+  { path, secret }: { path: string; secret: string | undefined },
   message: object,
 ): Promise<unknown> {
-  const body = JSON.stringify(message);
-  const signature = signCallback(secret, { id: randomUUID(), sentAt: clock.now(), body });
-
-  const post = (): Promise<Response> =>
-    fetch(settings.publicUrl + path, {
-      method: 'POST',
-      headers: { 'content-type': 'application/json', ...signature },
-      body,
-    });
+  const request = asCallback(jsonPost(path, message), secret, clock);
+  const post = (): Promise<Response> => fetch(settings.publicUrl + path, request);
 
   // Any other failure goes to the caller, so that a repeat hides no fault of the bank.
   let response = await post();

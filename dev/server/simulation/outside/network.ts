@@ -1,8 +1,7 @@
-import { randomUUID } from 'node:crypto';
-import { signCallback } from '@pots/server/providers/callback-signature.ts';
 import { CARD_CALLBACK_PATH } from '@pots/server/providers/card-processor.ts';
 import { CLEARING_CALLBACK_PATH } from '@pots/server/providers/clearing.ts';
 import { TOPUP_WEBHOOK_PATH } from '@pots/server/topups/webhook.ts';
+import { asCallback, jsonPost } from '../../raw-requests.ts';
 import { expectOutcome, type Customer } from '../customer.ts';
 import type { Outcome } from '../model/outcome.ts';
 import type { Random } from '../random.ts';
@@ -77,15 +76,8 @@ export async function transmit({ bank, wire }: Stage, { from, input }: Message):
     ideal: { path: TOPUP_WEBHOOK_PATH, secret: undefined },
   }[from];
 
-  const body = JSON.stringify(input);
-  const signature = secret && signCallback(secret, { id: randomUUID(), sentAt: clock.now(), body });
-  const headers = { 'content-type': 'application/json', ...signature };
+  const request = asCallback(jsonPost(path, input), secret, clock);
+  const { outcome, answer } = await wire.send<{ approved?: boolean; reason: string }>(request);
 
-  const { outcome, answer } = await wire.send<{ approved?: boolean; reason: string }>({
-    method: 'POST',
-    path,
-    headers,
-    body,
-  });
   return answer.approved === false ? answer.reason : outcome;
 }
