@@ -12,10 +12,7 @@ import { describe, expect, onTestFinished } from 'vitest';
 import type { TestCustomer } from '../testing/test-customer.ts';
 import { backOfficeRoutesOf, nameOf, routesOf } from './routes.ts';
 import { idFieldsOf } from './sample.ts';
-import { prepareSamples, test as base } from './vitest.ts';
-
-const where = (holds: (endpoint: Endpoint) => unknown) =>
-  endpointNames.filter((name) => holds(endpoints[name]));
+import { prepareSamples, test as base, where } from './vitest.ts';
 
 const open = where(({ access }) => access === 'anyone');
 const needToken = where(({ access }) => access !== 'anyone');

@@ -1,14 +1,14 @@
 import { randomUUID } from 'node:crypto';
-import { signCallback } from '@pots/server/providers/callback-signature.ts';
 import { CARD_CALLBACK_PATH } from '@pots/server/providers/card-processor.ts';
 import { CLEARING_CALLBACK_PATH } from '@pots/server/providers/clearing.ts';
 import { TOPUP_WEBHOOK_PATH } from '@pots/server/topups/webhook.ts';
 import { expect } from 'vitest';
+import { asCallback, type RawRequest } from '../raw-requests.ts';
 import type { TestBank } from '../test-bank.ts';
 import { landlord } from '../testing/samples.ts';
 import { asText, changesTo } from './awkward-values.ts';
 import { withMalformedBodies, withOddAddresses } from './malformed-requests.ts';
-import { probe, type RawRequest } from './probe.ts';
+import { probe } from './probe.ts';
 import type { Fields } from './sample.ts';
 import { test } from './vitest.ts';
 
@@ -29,25 +29,26 @@ async function tryBadMessages(
   bank: TestBank,
   { path, secret, type = 'application/json', newMessage }: Provider,
 ) {
-  async function requestWith(change?: Fields): Promise<RawRequest> {
-    const body = ENCODINGS[type]({ ...(await newMessage()), ...change });
+  let message = await newMessage();
+
+  function requestWith(change: Fields): RawRequest {
+    const body = ENCODINGS[type]({ ...message, ...change });
 
     return { method: 'POST', path, headers: { 'content-type': type }, body };
   }
 
-  function send({ body = '', headers, ...request }: RawRequest) {
-    const callback = { id: randomUUID(), sentAt: new Date(bank.now()), body: Buffer.from(body) };
-    const signature = secret && signCallback(secret, callback);
-
-    return probe(bank, { ...request, body, headers: { ...headers, ...signature } });
-  }
+  const send = (request: RawRequest) =>
+    probe(bank, asCallback(request, secret, bank.server.bank.clock));
 
   for await (const change of changesTo(await newMessage())) {
-    const { status } = await send(await requestWith(change));
+    const { status } = await send(requestWith(change));
     expect(status, asText(change, 200)).toBeOneOf([200, 400]);
+
+    // A refused message has changed nothing, so it is still new.
+    if (status === 200) message = await newMessage();
   }
 
-  const good = await requestWith({ addedLater: [{ by: 'the provider' }] });
+  const good = requestWith({ addedLater: [{ by: 'the provider' }] });
   for (const request of withMalformedBodies(good)) {
     expect((await send(request)).changes).toEqual([]);
   }

@@ -1,19 +1,10 @@
-import {
-  endpointNames,
-  endpoints,
-  hasBody,
-  type Endpoint,
-  type EndpointName,
-} from '@pots/contract';
+import { endpoints, hasBody, type Endpoint, type EndpointName } from '@pots/contract';
 import { expect } from 'vitest';
 import { asText, changesTo } from './awkward-values.ts';
 import { withMalformedBodies, withOddAddresses } from './malformed-requests.ts';
 import { probe } from './probe.ts';
 import { Sample, type Fields } from './sample.ts';
-import { test } from './vitest.ts';
-
-const where = (holds: (endpoint: Endpoint) => unknown) =>
-  endpointNames.filter((name) => holds(endpoints[name]));
+import { test, where } from './vitest.ts';
 
 /** The change as it arrives, so that the contract can say whether the server should take it. */
 function onTheWire(name: EndpointName, change: Fields): Fields {

@@ -1,10 +1,10 @@
 import { SESSION_COOKIE } from '@pots/server/admin/session.ts';
 import { startSession } from '@pots/server/operators/sessions.ts';
+import type { RawRequest } from '../raw-requests.ts';
 import type { TestBank } from '../test-bank.ts';
-import type { TestOperator } from '../testing/test-operator.ts';
+import { csrfTokenIn, type TestOperator } from '../testing/test-operator.ts';
 import { asText } from './awkward-values.ts';
 import type { VisitSample } from './back-office-samples.ts';
-import type { RawRequest } from './probe.ts';
 import type { Route } from './routes.ts';
 import type { Fields } from './sample.ts';
 
@@ -22,7 +22,7 @@ export async function openBrowser(bank: TestBank, session?: string): Promise<Bro
   const page = await fetch(`${bank.url}/admin/sign-in`, {
     headers: { cookie: cookies.join('; ') },
   });
-  const _csrf = /name="_csrf" value="([^"]+)"/u.exec(await page.text())?.[1];
+  const _csrf = csrfTokenIn(await page.text());
   cookies.push(...page.headers.getSetCookie().map((line) => line.replace(/;.*/u, '')));
   const cookie = cookies.join('; ');
 

@@ -2,15 +2,16 @@ import { once } from 'node:events';
 import { readFile } from 'node:fs/promises';
 import { request as startRequest } from 'node:http';
 import { text as readText } from 'node:stream/consumers';
-import { endpointNames, endpoints, limits, Refusal, type EndpointName } from '@pots/contract';
+import { endpoints, limits, Refusal, type EndpointName } from '@pots/contract';
 import { expect } from 'vitest';
+import type { RawRequest } from '../raw-requests.ts';
 import type { TestBank } from '../test-bank.ts';
 import { samplePicture } from '../testing/samples.ts';
 import { newSessionOf, openBrowser } from './browser.ts';
-import { probe, type RawRequest } from './probe.ts';
+import { probe } from './probe.ts';
 import { nameOf, routesOf } from './routes.ts';
 import { Sample } from './sample.ts';
-import { test } from './vitest.ts';
+import { test, where } from './vitest.ts';
 
 type Limit = keyof typeof limits;
 
@@ -166,7 +167,7 @@ test('phoneNameLength cuts a name, because a phone’s name must stop no sign-in
   expect(newest?.name).toBe(letters(limits.phoneNameLength));
 });
 
-const uploads = endpointNames.filter((name) => 'uploadField' in endpoints[name]);
+const uploads = where(({ uploadField }) => uploadField);
 
 test('every route refuses a body past 64 KB before it has all of it', async ({ bank, anna }) => {
   const browser = await openBrowser(bank, await newSessionOf(bank, await bank.signedInOperator()));

@@ -1,4 +1,4 @@
-import type { RawRequest } from './probe.ts';
+import type { RawRequest } from '../raw-requests.ts';
 
 const DEPTH = 10_000;
 

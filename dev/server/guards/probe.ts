@@ -1,14 +1,7 @@
 import { inspect } from 'node:util';
+import type { RawRequest } from '../raw-requests.ts';
 import type { TestBank } from '../test-bank.ts';
 import { takeChanges } from './changes.ts';
-
-/** A request as it goes over the wire, past the typed client. */
-export interface RawRequest {
-  method: string;
-  path: string;
-  headers: Record<string, string>;
-  body?: string | Uint8Array<ArrayBuffer>;
-}
 
 export interface Answer {
   status: number;

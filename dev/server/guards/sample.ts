@@ -1,8 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import {
-  encodeRequest,
   endpoints,
-  SIGNATURE_HEADER,
   signRequest,
   type Endpoint,
   type EndpointName,
@@ -10,12 +8,14 @@ import {
   type SigningKey,
 } from '@pots/contract';
 import { z } from 'zod';
+import { refusalsOf } from '../api-reference/refusals.ts';
+import { appRequest, type RawRequest } from '../raw-requests.ts';
 import type { TestBank } from '../test-bank.ts';
 import { forApplicants, sampleRequests } from '../testing/sample-requests.ts';
 import { Scene } from '../testing/scene.ts';
 import type { TestCustomer } from '../testing/test-customer.ts';
 import type { TestPhone } from '../testing/test-phone.ts';
-import { fault, probe, type Answer, type RawRequest } from './probe.ts';
+import { fault, probe, type Answer } from './probe.ts';
 
 export type Fields = Record<string, unknown>;
 type Ending = 'ok' | RefusalCode;
@@ -64,19 +64,13 @@ export class Sample {
     signature,
   }: Twist = {}): RawRequest {
     const input = { ...this.input, ...this.#unusedKey(), ...fields };
-    const encoded = encodeRequest(this.#endpoint, input as Parameters<typeof encodeRequest>[1]);
-    const headers: RawRequest['headers'] = { ...encoded.headers };
+    const sign = (): string =>
+      signRequest(key, signedFor.name ?? this.#name, { ...input, ...signedFor.fields });
 
-    if (this.#endpoint.access !== 'anyone' && token !== null) {
-      headers.authorization = `Bearer ${token}`;
-    }
-    if (this.#endpoint.signed && signature !== null) {
-      const signed = { ...input, ...signedFor.fields };
-      headers[SIGNATURE_HEADER] =
-        signature ?? signRequest(key, signedFor.name ?? this.#name, signed);
-    }
-
-    return { ...encoded, method: this.#endpoint.method, headers };
+    return appRequest(this.#name, input, {
+      accessToken: token,
+      signature: signature === undefined ? sign : () => signature,
+    });
   }
 
   send(twist?: Twist): Promise<Ending> {
@@ -93,7 +87,7 @@ export class Sample {
     }
 
     const { code } = JSON.parse(answer.text) as { code: RefusalCode };
-    if (!foreseenRefusals(this.#endpoint).includes(code)) {
+    if (!refusalsOf(this.#endpoint).has(code)) {
       throw fault(`${this.#name} does not declare ${code}`, request);
     }
 
@@ -111,18 +105,6 @@ export class Sample {
 function checkSuccess({ output, fileTypes }: Endpoint, { headers, text }: Answer): void {
   if (fileTypes) z.enum(fileTypes).parse(headers.get('content-type')?.split(';')[0]);
   else output.parse(JSON.parse(text));
-}
-
-function foreseenRefusals(endpoint: Endpoint): RefusalCode[] {
-  const codes: RefusalCode[] = [...endpoint.refusals, 'invalid_request'];
-
-  if (!endpoint.uploadField) codes.push('request_too_large');
-  if (endpoint.access !== 'anyone') codes.push('unauthenticated');
-  if (endpoint.access === 'accountHolder') codes.push('not_approved');
-  if (endpoint.signed) codes.push('bad_signature');
-  if (endpoint.refusesNewPhones) codes.push('phone_too_new');
-
-  return codes;
 }
 
 /** The fields of an endpoint's input that name something: ids and secret tokens. */

@@ -1,5 +1,4 @@
-import { endpointNames, type EndpointName } from '@pots/contract';
-import { vi } from 'vitest';
+import { endpointNames, endpoints, type Endpoint, type EndpointName } from '@pots/contract';
 import type { TestBank } from '../test-bank.ts';
 import { test as base } from '../testing/vitest.ts';
 import { watchChanges } from './changes.ts';
@@ -7,9 +6,6 @@ import { Sample } from './sample.ts';
 
 // Fewer than the uploads that the server takes at once.
 const CUSTOMERS_AT_ONCE = 12;
-
-// One test here can send a thousand requests, or open an account for every endpoint.
-vi.setConfig({ testTimeout: 240_000 });
 
 type Samples = Record<EndpointName, Sample>;
 
@@ -27,6 +23,10 @@ export const test = base.extend<{ watched: void; samples: Samples }>({
     { scope: 'file' },
   ],
 });
+
+export function where(holds: (endpoint: Endpoint) => unknown): EndpointName[] {
+  return endpointNames.filter((name) => holds(endpoints[name]));
+}
 
 export async function prepareSamples<Name extends EndpointName>(
   bank: TestBank,

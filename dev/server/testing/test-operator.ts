@@ -10,6 +10,10 @@ export interface Visit {
   html: string;
 }
 
+export function csrfTokenIn(html: string): string {
+  return /name="_csrf" value="([^"]+)"/u.exec(html)?.[1] ?? '';
+}
+
 /** Someone at the back office, through a browser with cookies and no JavaScript. */
 export class TestOperator {
   readonly name = 'Olivia Operator';
@@ -44,7 +48,7 @@ export class TestOperator {
     action: string = path,
   ): Promise<Visit> {
     const { html } = await this.open(path);
-    const _csrf = /name="_csrf" value="([^"]+)"/u.exec(html)?.[1] ?? '';
+    const _csrf = csrfTokenIn(html);
 
     return this.open(action, { method: 'POST', body: new URLSearchParams({ _csrf, ...fields }) });
   }
