@@ -8,16 +8,23 @@ import { sql } from 'kysely';
 export async function watchChanges(db: Database): Promise<void> {
   await sql`
     create schema watch;
-    create unlogged table watch.changes (change text not null);
+    create unlogged table watch.changes (change text not null, key text);
 
     create function watch.note_change() returns trigger language plpgsql as $$
     declare
       counters text[] := '{tries, wrong_tries, bad_signatures}';
     begin
       if to_jsonb(old) - counters = to_jsonb(new) - counters then return null; end if;
-      if tg_op = 'INSERT' and to_jsonb(new) ->> 'refusal_code' is not null then return null; end if;
 
-      insert into watch.changes values (lower(tg_op) || ' ' || tg_table_name);
+      if to_jsonb(new) ->> 'refusal_code' is not null then
+        if tg_op = 'INSERT' then return null; end if;
+
+        -- One request may also claim its key first, and add the refusal afterwards.
+        delete from watch.changes where change = 'insert idempotency_keys' and key = new.key::text;
+        if found then return null; end if;
+      end if;
+
+      insert into watch.changes values (lower(tg_op) || ' ' || tg_table_name, to_jsonb(new) ->> 'key');
       return null;
     end $$;
 
