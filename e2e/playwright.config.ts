@@ -10,10 +10,10 @@ const executablePath =
 if (!executablePath) throw new Error('Put Chromium on PATH, or set CHROMIUM_PATH.');
 
 export default defineConfig({
-  globalSetup: './support/serve-app.ts',
+  globalSetup: ['../dev/server/bank-template.ts', './support/serve-app.ts'],
   fullyParallel: true,
-  // Each has a bank with up to 30 connections, and PostgreSQL allows 100 by default.
-  workers: Math.min(3, availableParallelism()),
+  // Each has a bank with up to about 20 connections, and PostgreSQL allows 97 by default.
+  workers: Math.min(4, availableParallelism()),
   forbidOnly: true,
   timeout: 180_000,
   expect: { timeout: 20_000, toPass: { timeout: 30_000 } },

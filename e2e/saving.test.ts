@@ -219,6 +219,7 @@ test('every way to save can be changed or stopped again', async ({ app, bank, an
   await app.row('Ways to save').click();
 
   await app.row('Split my income').click();
+  await app.choose('When money comes in from', 'Anyone');
   await app.fill({ 'And it is more than': '1000' });
   await app.tap('Start splitting');
   await expect(app.row('Ways to save')).toContainText('On: Target date · Income split');

@@ -75,9 +75,12 @@ export class App {
   }
 
   async setPasscode({ withBiometrics = false } = {}) {
-    await this.typeDigits();
+    const passcode = this.field(/^(Passcode|Toegangscode)$/u);
+
+    await passcode.fill(PASSCODE);
     await expect(this.heading(/^(Repeat|Herhaal)/u)).toBeVisible();
-    await this.typeDigits();
+    await expect(passcode).toBeEmpty();
+    await passcode.fill(PASSCODE);
     await this.tap(withBiometrics ? 'Use fingerprint' : /^(Not now|Nu niet)$/u);
     await expect(this.total()).toBeAttached();
   }

@@ -52,6 +52,7 @@ export function TransactionList({ filter, header, whenEmpty }: Props): ReactNode
 
   return (
     <FlashList
+      tabIndex={0}
       data={items}
       keyExtractor={({ happening }) => happening.id}
       getItemType={({ happening, opensDay }) => `${'type' in happening} ${opensDay}`}
