@@ -11,7 +11,7 @@ test('a passcode is typed twice, and is neither sent nor stored', async ({ page,
   await app.typeDigits('11111');
   await expect(app.heading('Repeat your passcode')).toBeVisible();
   await app.typeDigits('22222');
-  await expect(app.alert('Those two differed')).toBeVisible();
+  await expect(app.alert('Those did not match')).toBeVisible();
   await app.setPasscode();
 
   expect(JSON.stringify([sent, await readableOn(page)])).not.toMatch(

@@ -47,7 +47,7 @@ async function tour(app: App, texts: Texts, { screen, loadingScreen }: Visits) {
   await app.tap(ui.back);
 
   await app.openTab(ui.tabs.Card);
-  await loadingScreen('card');
+  await screen('card');
   await app.tap(cards.order.action);
   await loadingScreen('card-order');
   await app.tap(ui.close);
@@ -92,6 +92,14 @@ async function restartWithoutCache(page: Page, app: App) {
   await app.typeDigits();
 }
 
+/** Runs in the page. A request that hangs would otherwise turn into an error half-way through a tour. */
+function neverGiveUp() {
+  const usual = setTimeout;
+  const patient = (act: () => void, ms = 0) => (ms >= 15_000 ? 0 : usual(act, ms));
+
+  Object.assign(globalThis, { setTimeout: patient });
+}
+
 const hang = async () => {};
 const fail = (route: Route) => route.fulfill({ status: 500, json: {} });
 
@@ -109,6 +117,7 @@ inEachLook(({ texts, see }) => {
       await saveAndPay(bank, anna);
       await app.enterAs(anna);
 
+      await page.addInitScript(neverGiveUp);
       await page.route(`${bank.url}/**`, answer);
       await restartWithoutCache(page, app);
       await loadingScreen('start');

@@ -2,6 +2,8 @@
 export function layoutFaults() {
   // Addresses and codes may break, since they have no other way to fit.
   const unbreakable = /^(?:[\p{L}’']+[.,:?]?|€.+)$/u;
+  // A table scrolls sideways.
+  const passedOver = '[aria-hidden="true"], table';
   const texts = document.createTreeWalker(document.body, NodeFilter.SHOW_TEXT);
   const range = document.createRange();
   const faults: string[] = [];
@@ -10,8 +12,7 @@ export function layoutFaults() {
     const text = texts.currentNode;
     const element = text.parentElement!;
     const endsInDots = getComputedStyle(element).whiteSpace === 'nowrap';
-    if (endsInDots || !element.checkVisibility() || element.closest('[aria-hidden="true"]'))
-      continue;
+    if (endsInDots || !element.checkVisibility() || element.closest(passedOver)) continue;
 
     for (const { 0: word, index } of text.textContent!.matchAll(/(?:€\s)?\S+/gu)) {
       range.setStart(text, index);

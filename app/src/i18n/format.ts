@@ -4,6 +4,8 @@ import { useTranslation } from 'react-i18next';
 export interface Format {
   language: Language;
   decimalMark: string;
+  /** What stands before an amount. */
+  euroSign: string;
   money: (cents: number) => string;
   signedMoney: (cents: number) => string;
   /** Without decimals where they are zero. */
@@ -60,6 +62,7 @@ function createFormat(language: Language, locale: string, decimalMark: string): 
   return {
     language,
     decimalMark,
+    euroSign: whole.format(0).replace('0', ''),
     money: (cents) => exact.format(cents / 100),
     signedMoney: (cents) => (cents > 0 ? '+' : '−') + exact.format(Math.abs(cents) / 100),
     roundMoney: (cents) => (cents % 100 === 0 ? whole : exact).format(cents / 100),

@@ -10,7 +10,7 @@ import { StatusScreen } from '../features/onboarding/status-screen.tsx';
 import { TermsScreen } from '../features/onboarding/terms-screen.tsx';
 import { useSecrets } from '../session/use-session.ts';
 import { NotLoaded } from '../ui/loaded.tsx';
-import { Screen } from '../ui/screen.tsx';
+import { Screen, TabTitle } from '../ui/screen.tsx';
 import { Navigator, Route } from './navigator.tsx';
 
 /** Applying for an account, and waiting for the decision. */
@@ -21,7 +21,7 @@ export function Applying({ whenApproved }: { whenApproved: ReactNode }): ReactNo
 
   if (!profile.data) {
     return (
-      <Screen footer={<LogOutButton />}>
+      <Screen header={<TabTitle title="Pots" />} footer={<LogOutButton />}>
         <NotLoaded query={profile} />
       </Screen>
     );

@@ -14,7 +14,7 @@ import { useIsFirstFrame } from '../ui/first-frame.ts';
 import { Icon } from '../ui/icon.tsx';
 import { NotLoaded } from '../ui/loaded.tsx';
 import { useAnnouncement } from '../ui/notice.tsx';
-import { Screen, useEdges } from '../ui/screen.tsx';
+import { Screen, TabTitle, useEdges } from '../ui/screen.tsx';
 import { Inline } from '../ui/stack.tsx';
 import { Text } from '../ui/text.tsx';
 import { size, useColours } from '../ui/theme.ts';
@@ -31,7 +31,10 @@ export function LiveAccount({ children }: PropsWithChildren): ReactNode {
 
   if (!live) {
     return (
-      <Screen footer={query.errorUpdateCount > 0 && <LogOutButton />}>
+      <Screen
+        header={<TabTitle title="Pots" />}
+        footer={query.errorUpdateCount > 0 && <LogOutButton />}
+      >
         <NotLoaded query={query} />
       </Screen>
     );

@@ -23,8 +23,9 @@ interface Props extends Typing, PropsWithChildren {
 /** An amount typed large, by our keypad, a hardware keyboard or pasting. Children are shortcuts. */
 export function TypedAmount({ text, onChange, amount, children }: Props): ReactNode {
   const { t } = useTranslation(['ui', 'errors']);
+  const { euroSign } = useFormat();
   const colours = useColours();
-  const { style, onLayout } = useFittedFigure(`€${text}`, 56);
+  const { style, onLayout } = useFittedFigure(euroSign + text, 56);
 
   const isFaulty = !amount.ok && !ON_THE_WAY_TO_CENTS.test(text);
 
@@ -35,9 +36,9 @@ export function TypedAmount({ text, onChange, amount, children }: Props): ReactN
         autoFocus
         showSoftInputOnFocus={false}
         inputMode="none"
-        placeholder="€0"
+        placeholder={`${euroSign}0`}
         cursorColor={colours.accent}
-        value={text && `€${text}`}
+        value={text && euroSign + text}
         onChangeText={(typed) => onChange(typed.replaceAll('€', '').trimStart())}
         style={[style, { width: '100%', textAlign: 'center' }]}
       />

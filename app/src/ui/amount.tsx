@@ -2,7 +2,7 @@ import { useState, type ReactNode } from 'react';
 import { useWindowDimensions, View, type TextStyle, type ViewProps } from 'react-native';
 import { useFormat } from '../i18n/format.ts';
 import { font } from './fonts.ts';
-import { useTextScale } from './text-scale.ts';
+import { useIsNarrow, useTextScale } from './text-scale.ts';
 import { Text } from './text.tsx';
 import type { Colour } from './theme.ts';
 
@@ -49,7 +49,8 @@ export function Amount({
   testID,
 }: Props): ReactNode {
   const text = useFormat()[isSigned ? 'signedMoney' : 'money'](cents);
-  const { style, onLayout } = useFittedFigure(text, size === 'large' ? 40 : 22);
+  const smallSize = useIsNarrow() ? 18 : 22;
+  const { style, onLayout } = useFittedFigure(text, size === 'large' ? 40 : smallSize);
   const centsStyle = [style, size === 'large' && { fontSize: style.fontSize * 0.6 }];
 
   return (

@@ -6,7 +6,7 @@ import { useIsTextLarge } from './text-scale.ts';
 import { Text } from './text.tsx';
 import { size, useColours, type Colour } from './theme.ts';
 
-const NARROW_PHONE = 370;
+const WIDTH_FOR_ICONS = 370;
 
 const looks = {
   primary: { ground: 'accent', ink: 'onAccent' },
@@ -43,7 +43,7 @@ export function Button({
 }: ButtonProps): ReactNode {
   const colours = useColours();
   const { ground, ink } = looks[look];
-  const isNarrow = useWindowDimensions().width < NARROW_PHONE;
+  const isNarrow = useWindowDimensions().width < WIDTH_FOR_ICONS;
   const isCramped = useIsTextLarge() || (isNarrow && isCompact);
 
   return (
@@ -111,7 +111,7 @@ export function Chip({ label, onPress, icon, isActive, role }: ChipProps): React
       style={styles.chipTarget}
     >
       <View style={[styles.chip, { backgroundColor }]}>
-        <Text variant="label" colour={ink} numberOfLines={1} style={styles.label}>
+        <Text variant="label" colour={ink} numberOfLines={1} maxScale={1.6} style={styles.label}>
           {label}
         </Text>
         {icon && <Icon name={icon} colour={ink} size={16} />}

@@ -1,6 +1,7 @@
 import { Children, type PropsWithChildren, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Inline, Stack } from './stack.tsx';
+import { Stack } from './stack.tsx';
+import { useIsNarrow, useIsTextLarge } from './text-scale.ts';
 import { Text } from './text.tsx';
 import { size, useColours } from './theme.ts';
 
@@ -28,15 +29,18 @@ export function Section({ title, children }: PropsWithChildren<{ title: string }
   );
 }
 
-/** A name and its value. A long value goes onto a line of its own. */
+/** A name and its value. Where there is little room, the value goes below. */
 export function Fact({ name, value }: { name: string; value: string }): ReactNode {
+  const isNarrow = useIsNarrow();
+  const isStacked = useIsTextLarge() || isNarrow;
+
   return (
-    <Inline wraps accessible style={styles.fact}>
+    <Stack accessible gap={2} style={[styles.paragraph, !isStacked && styles.sideBySide]}>
       <Text colour="muted">{name}</Text>
-      <Text variant="strong" selectable style={styles.value}>
+      <Text variant="strong" selectable style={!isStacked && styles.value}>
         {value}
       </Text>
-    </Inline>
+    </Stack>
   );
 }
 
@@ -54,12 +58,7 @@ export function Paragraph({ title, text }: { title: string; text: string }): Rea
 const styles = StyleSheet.create({
   card: { borderRadius: size.corner, paddingHorizontal: size.inset, paddingVertical: 2 },
   section: { marginTop: 8 },
-  fact: {
-    alignItems: 'flex-start',
-    justifyContent: 'space-between',
-    rowGap: 2,
-    paddingVertical: size.gap,
-  },
+  sideBySide: { flexDirection: 'row', columnGap: size.gap },
   paragraph: { paddingVertical: size.gap },
-  value: { maxWidth: '100%' },
+  value: { flex: 1, textAlign: 'right' },
 });

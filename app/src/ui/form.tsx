@@ -54,12 +54,15 @@ export interface FormFieldProps<Values extends FieldValues> extends TextFieldPro
   name: FieldPath<Values>;
   /** The field that the keyboard's return key goes on to. */
   next?: FieldPath<Values>;
+  /** Rewrites the text once the field is left. */
+  tidy?: (text: string) => string;
 }
 
 export function FormField<Values extends FieldValues>({
   form,
   name,
   next,
+  tidy,
   ...props
 }: FormFieldProps<Values>): ReactNode {
   const { t } = useTranslation('errors');
@@ -75,7 +78,10 @@ export function FormField<Values extends FieldValues>({
       ref={ref}
       value={value}
       onChangeText={onChange}
-      onBlur={onBlur}
+      onBlur={() => {
+        if (tidy) onChange(tidy(value));
+        onBlur();
+      }}
       error={isShown ? t(fault) : undefined}
       enterKeyHint={next ? 'next' : 'done'}
       submitBehavior={next ? 'submit' : 'blurAndSubmit'}

@@ -3,6 +3,16 @@ import type { ReactNode } from 'react';
 import type { ViewProps } from 'react-native';
 import { gradients, type GradientName } from './theme.ts';
 
-export function Gradient({ name, ...props }: ViewProps & { name: GradientName }): ReactNode {
-  return <LinearGradient colors={gradients[name]} start={[0.2, 0]} end={[0.8, 1]} {...props} />;
+interface Props extends ViewProps {
+  name: GradientName;
+  /** Its top edge then has one colour. */
+  isUpright?: boolean;
+}
+
+export function Gradient({ name, isUpright, ...props }: Props): ReactNode {
+  const left = isUpright ? 0.5 : 0.2;
+
+  return (
+    <LinearGradient colors={gradients[name]} start={[left, 0]} end={[1 - left, 1]} {...props} />
+  );
 }

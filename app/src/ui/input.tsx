@@ -14,7 +14,8 @@ export function Input({
   ...props
 }: InputProps & { variant?: Variant }): ReactNode {
   const { text, muted } = useColours();
-  const { fontFamily, fontSize } = useType(variant);
+  // Any larger, and an IBAN would lose its last digits from sight.
+  const { fontFamily, fontSize } = useType(variant, 1.4);
 
   return (
     <TextInput

@@ -40,7 +40,7 @@ export function Keypad({ onDigit, onErase, extraKey }: Props): ReactNode {
             {key.icon ? (
               <Icon name={key.icon} size={26} />
             ) : (
-              <Text variant="title" maxScale={1} style={styles.digit}>
+              <Text variant="title" style={styles.digit}>
                 {key.label}
               </Text>
             )}

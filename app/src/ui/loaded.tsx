@@ -34,7 +34,11 @@ export function NotLoaded({ query }: { query: Query<unknown> }): ReactNode {
   const fault = query.error ? faultOf(query.error) : 'no_answer';
 
   return (
-    <EmptyState icon="warning" tone="warning" title={t(`errors:${fault}`)}>
+    <EmptyState
+      icon="warning"
+      tone="warning"
+      title={t(fault === 'no_answer' ? 'unreachable' : `errors:${fault}`)}
+    >
       <Button look="soft" label={t('tryAgain')} onPress={query.refetch} />
     </EmptyState>
   );

@@ -61,7 +61,7 @@ export function Notice({
           </Text>
         ) : null}
         {action && (
-          <Tappable onPress={action.onPress} style={styles.action}>
+          <Tappable onPress={action.onPress} style={[styles.action, !isTextLarge && styles.snug]}>
             <Text variant="strong" colour={tone} style={styles.link}>
               {action.label}
             </Text>
@@ -104,6 +104,7 @@ export function FieldError({
 
 const styles = StyleSheet.create({
   notice: { alignItems: 'flex-start', padding: size.inset, borderRadius: size.corner },
-  action: { alignSelf: 'flex-start', justifyContent: 'center', marginBottom: -size.gap },
+  action: { alignSelf: 'flex-start', justifyContent: 'center' },
+  snug: { marginBottom: -size.gap },
   link: { textDecorationLine: 'underline' },
 });

@@ -3,7 +3,7 @@ import { StyleSheet, View, type AccessibilityProps } from 'react-native';
 import { Icon } from './icon.tsx';
 import { Stack } from './stack.tsx';
 import { Tappable } from './tappable.tsx';
-import { useIsTextLarge, useTextScale } from './text-scale.ts';
+import { useIsNarrow, useIsTextLarge, useTextScale } from './text-scale.ts';
 import { Text } from './text.tsx';
 import { size, type Colour } from './theme.ts';
 
@@ -37,7 +37,8 @@ export function Row({
   ...accessibility
 }: RowProps): ReactNode {
   const isTextLarge = useIsTextLarge();
-  const showsLeading = !isTextLarge || accessibility.role === 'checkbox';
+  const isCramped = (useIsNarrow() && Boolean(figure)) || isTextLarge;
+  const showsLeading = !isCramped || accessibility.role === 'checkbox';
 
   const lines = Math.ceil(2 * useTextScale());
   // One long word reads better cut short than broken in two.

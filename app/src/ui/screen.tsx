@@ -63,7 +63,7 @@ export function Bar({ title, colour, leading, trailing }: BarProps): ReactNode {
         colour={colour}
         isCentred
         numberOfLines={3}
-        maxScale={1.4}
+        maxScale={1.6}
         style={styles.barTitle}
       >
         {title}
@@ -119,15 +119,21 @@ export function Intro({ title, text }: { title: string; text: string }): ReactNo
 /** A coloured header that runs on under the status bar. */
 export function Hero({
   gradient,
+  isBelowBar,
   style,
   children,
-}: ViewProps & { gradient: GradientName }): ReactNode {
+}: ViewProps & { gradient: GradientName; isBelowBar?: boolean }): ReactNode {
+  const { top } = useEdges();
   const isUnderStatusBar = useSafeAreaInsets().top > 0;
   const isLocked = use(IsCoveredContext);
   const isShown = useIsFocused() && !isLocked;
 
   return (
-    <Gradient name={gradient} style={[styles.hero, { paddingTop: useEdges().top }, style]}>
+    <Gradient
+      name={gradient}
+      isUpright={isBelowBar}
+      style={[styles.hero, !isBelowBar && { paddingTop: top }, style]}
+    >
       {isShown && isUnderStatusBar && <StatusBar style="light" />}
       {children}
     </Gradient>
@@ -139,7 +145,7 @@ const styles = StyleSheet.create({
   footer: { paddingHorizontal: size.margin, paddingTop: 8 },
   bar: { minHeight: 56, paddingHorizontal: 8 },
   barEnd: { width: size.touch },
-  barTitle: { flex: 1 },
+  barTitle: { flex: 1, paddingVertical: 4 },
   tabTitle: { paddingHorizontal: size.margin, paddingTop: size.inset, paddingBottom: 8 },
   intro: { marginVertical: 8 },
   hero: { borderBottomLeftRadius: 28, borderBottomRightRadius: 28 },

@@ -10,7 +10,7 @@ interface Props extends ViewProps {
 
 /** Children one below the other. */
 export function Stack({ gap = size.gap, fills, style, ...props }: Props): ReactNode {
-  return <View style={[{ gap }, fills && { flex: 1 }, style]} {...props} />;
+  return <View style={[{ rowGap: gap, columnGap: gap }, fills && { flex: 1 }, style]} {...props} />;
 }
 
 /** Children side by side. */

@@ -12,11 +12,11 @@ interface Props extends Omit<RowProps, 'trailing' | 'onPress'> {
 
 /** Not the system's switch, which flips at once: this one shows only what has really happened. */
 export function SwitchRow({ isOn, onChange, problem, ...row }: Props): ReactNode {
-  const { accent, outline, surface } = useColours();
+  const { accent, outline, surface, white } = useColours();
 
   const toggle = (
     <View style={[styles.track, isOn && styles.on, { backgroundColor: isOn ? accent : outline }]}>
-      <View style={[styles.thumb, { backgroundColor: surface }]} />
+      <View style={[styles.thumb, { backgroundColor: isOn ? surface : white }]} />
     </View>
   );
 

@@ -58,7 +58,7 @@ export function TextField({
             setHasFocus(false);
             onBlur?.(event);
           }}
-          style={[fieldInput, isFigure && styles[kind]]}
+          style={[fieldInput, { marginRight: 10 }, isFigure && styles[kind]]}
           {...input}
         />
         {kind === 'password' && (

@@ -2,6 +2,7 @@ import { createContext, use } from 'react';
 import { useWindowDimensions } from 'react-native';
 
 const MAX_SCALE = 2;
+const NARROW_PHONE = 360;
 const NARROWEST_ROW = 280;
 
 /** The owner's text size, where 1 is the usual one. */
@@ -15,4 +16,8 @@ export function useTextScale(maxScale: number = MAX_SCALE): number {
 /** Whether text is so large for this screen that it needs the full width. */
 export function useIsTextLarge(): boolean {
   return useWindowDimensions().width / useTextScale() < NARROWEST_ROW;
+}
+
+export function useIsNarrow(): boolean {
+  return useWindowDimensions().width < NARROW_PHONE;
 }

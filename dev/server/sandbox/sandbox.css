@@ -34,6 +34,11 @@
   grid-template-columns: 3fr 2fr;
   gap: 12px;
 }
+@container (width < 24rem) {
+  .pair {
+    grid-template-columns: 1fr;
+  }
+}
 .answer:empty {
   display: none;
 }
@@ -44,6 +49,7 @@
 }
 .list li {
   display: flex;
+  flex-wrap: wrap;
   align-items: center;
   gap: 12px;
   padding: 10px 0;

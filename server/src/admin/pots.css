@@ -7,6 +7,7 @@
 
 :root {
   color-scheme: light dark;
+  background: var(--canvas);
   --canvas: light-dark(#f5f4ef, #0e1412);
   --surface: light-dark(#ffffff, #1a2320);
   --line: light-dark(#e4e3dc, #2a3531);
@@ -25,7 +26,7 @@
   margin: 0;
 }
 body {
-  background: var(--canvas);
+  container-type: inline-size;
   color: var(--text);
   font:
     1rem/1.45 Inter,
@@ -39,7 +40,7 @@ main {
   padding: 32px 20px;
 }
 h1 {
-  font-size: 1.75rem;
+  font-size: min(1.75rem, 11vw);
   letter-spacing: -0.02em;
 }
 h2 {
@@ -146,7 +147,10 @@ form:not(:has([value='other']:checked)) .if-other {
   display: none;
 }
 .grow {
-  flex: 1;
+  flex: 1 1 7rem;
+}
+h1.grow {
+  flex-basis: auto;
 }
 
 .card {
@@ -288,6 +292,7 @@ button.on-header {
 }
 table {
   width: 100%;
+  min-width: 36rem;
   overflow-wrap: normal;
   border-spacing: 0;
   font-variant-numeric: tabular-nums;
@@ -315,4 +320,24 @@ dt {
 }
 dd {
   font-weight: 500;
+}
+
+/* A phone, or very large text. */
+@container (width < 32rem) {
+  .bar nav {
+    order: 1;
+    flex-wrap: nowrap;
+    overflow-x: auto;
+    white-space: nowrap;
+  }
+  .narrow {
+    margin-block: 0;
+    padding: 20px;
+  }
+  dl {
+    display: block;
+  }
+  dd + dt {
+    margin-top: 8px;
+  }
 }

@@ -2,7 +2,6 @@ import { limits, salvageText, transactionTypes } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ScrollView } from 'react-native';
 import { useIsOffline } from '../../api/overview.ts';
 import type { TransactionFilter } from '../../api/transaction-filter.ts';
 import { Button, Chip } from '../../ui/button.tsx';
@@ -11,7 +10,7 @@ import { useAnnouncement } from '../../ui/notice.tsx';
 import { Picker, type Option } from '../../ui/picker.tsx';
 import { TabTitle, useEdges } from '../../ui/screen.tsx';
 import { SearchField } from '../../ui/search-field.tsx';
-import { Stack } from '../../ui/stack.tsx';
+import { Inline, Stack } from '../../ui/stack.tsx';
 import { size } from '../../ui/theme.ts';
 import { useSettled } from '../../ui/use-settled.ts';
 import { usePotOptions } from '../pots/pot-choice.tsx';
@@ -38,13 +37,7 @@ export function ActivityScreen(): ReactNode {
 
       <Stack gap={4} style={{ paddingHorizontal: size.margin }}>
         <SearchField value={typed} onChange={setTyped} placeholder={t('search:placeholder')} />
-        <ScrollView
-          horizontal
-          showsHorizontalScrollIndicator={false}
-          keyboardShouldPersistTaps="handled"
-          style={{ marginHorizontal: -size.margin }}
-          contentContainerStyle={{ gap: 8, paddingHorizontal: size.margin }}
-        >
+        <Inline wraps gap={8} style={{ rowGap: 0 }}>
           <Filter
             title={t('filter.pot')}
             all={t('filter.allPots')}
@@ -64,7 +57,7 @@ export function ActivityScreen(): ReactNode {
             to={choices.to}
             onChange={({ from, to }) => setChosen({ ...choices, from, to })}
           />
-        </ScrollView>
+        </Inline>
       </Stack>
 
       <TransactionList

@@ -17,11 +17,11 @@ export const en = {
   LogIn: { title: 'Welcome back', text: 'We will e-mail you a code to check that it is you.' },
   RecoverPassword: {
     title: 'Choose a new password',
-    text: 'Still logged in on a phone? Then it is quicker there, under Profile. Here it takes a code and a selfie.',
+    text: 'You need an e-mailed code and a selfie. Still logged in on a phone? It is quicker there, in Profile.',
   },
   RecoverEmail: {
-    title: 'Use another address',
-    text: 'Still logged in on a phone? Then it is quicker there, under Profile. Here it takes your password and a selfie.',
+    title: 'Use another e-mail address',
+    text: 'You need your password and a selfie. Still logged in on a phone? It is quicker there, in Profile.',
   },
   getBackIn: 'Get back in',
   forgotPassword: 'Forgot password?',

@@ -5,12 +5,14 @@ import type { ScreenProps } from '../../navigation/routes.ts';
 import { Button } from '../../ui/button.tsx';
 import { Hero, useEdges } from '../../ui/screen.tsx';
 import { Middle, Stack } from '../../ui/stack.tsx';
-import { useTextScale } from '../../ui/text-scale.ts';
+import { TextScaleContext, useTextScale } from '../../ui/text-scale.ts';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
 import { PotFace } from '../pots/pot-face.tsx';
 
-const HEIGHT_FOR_PICTURE = 660;
+const PICTURE = { width: 318, height: 310 };
+const HEIGHT_OF_THE_REST = 410;
+const SMALLEST_PICTURE = 0.4;
 
 const PICTURED_POTS = [
   {
@@ -44,12 +46,13 @@ const PICTURED_POTS = [
 
 export function WelcomeScreen({ navigation }: ScreenProps<'Welcome'>): ReactNode {
   const { t } = useTranslation('auth');
-  const hasRoom = useWindowDimensions().height / useTextScale() >= HEIGHT_FOR_PICTURE;
+  const room = useWindowDimensions().height - HEIGHT_OF_THE_REST * useTextScale();
+  const scale = Math.min(1, room / PICTURE.height);
 
   return (
     <Hero gradient="brand" style={styles.screen}>
       <ScrollView contentContainerStyle={[styles.content, { paddingBottom: useEdges().bottom }]}>
-        <Middle>{hasRoom && <Picture />}</Middle>
+        <Middle>{scale >= SMALLEST_PICTURE && <Picture scale={scale} />}</Middle>
 
         <Text role="heading" variant="display" colour="white">
           {t('welcome.title')}
@@ -69,16 +72,19 @@ export function WelcomeScreen({ navigation }: ScreenProps<'Welcome'>): ReactNode
   );
 }
 
-function Picture(): ReactNode {
+function Picture({ scale }: { scale: number }): ReactNode {
   const { t } = useTranslation('auth');
+  const marginVertical = (PICTURE.height * (scale - 1)) / 2;
 
   return (
-    <View aria-hidden style={styles.picture}>
-      {PICTURED_POTS.map(({ name, left, top, tilt, ...pot }) => (
-        <View key={name} style={[styles.pot, { left, top, transform: [{ rotate: tilt }] }]}>
-          <PotFace pot={{ ...pot, name: t(`welcome.${name}`) }} />
-        </View>
-      ))}
+    <View aria-hidden style={[PICTURE, { marginVertical, transform: [{ scale }] }]}>
+      <TextScaleContext value={1}>
+        {PICTURED_POTS.map(({ name, left, top, tilt, ...pot }) => (
+          <View key={name} style={[styles.pot, { left, top, transform: [{ rotate: tilt }] }]}>
+            <PotFace pot={{ ...pot, name: t(`welcome.${name}`) }} />
+          </View>
+        ))}
+      </TextScaleContext>
     </View>
   );
 }
@@ -87,7 +93,6 @@ const styles = StyleSheet.create({
   screen: { flex: 1, borderBottomLeftRadius: 0, borderBottomRightRadius: 0 },
   content: { flexGrow: 1, gap: size.gap, paddingHorizontal: size.margin },
   actions: { marginTop: 28 },
-  picture: { width: 318, height: 310 },
   pot: {
     position: 'absolute',
     width: 176,

@@ -22,15 +22,16 @@ type Props = ComponentPropsWithRef<typeof CameraView> & {
 
 /** The camera's picture, with an outline of what belongs in it. */
 export function Viewfinder({ guide, hasFailed, ...camera }: Props): ReactNode {
-  const { t } = useTranslation('camera');
+  const { t } = useTranslation(['camera', 'ui']);
   const [isBroken, setIsBroken] = useState(false);
   // Hidden is not enough: a camera films and scans for as long as it is mounted.
   const isLocked = use(IsCoveredContext);
+  const restart = { label: t('ui:tryAgain'), onPress: () => setIsBroken(false) };
 
   return (
     <>
       <Middle style={viewfinderShape}>
-        {!isLocked && (
+        {!isLocked && !isBroken && (
           <CameraView
             {...camera}
             onMountError={() => setIsBroken(true)}
@@ -40,7 +41,13 @@ export function Viewfinder({ guide, hasFailed, ...camera }: Props): ReactNode {
         <View style={[guides[guide], { borderWidth: 3, borderColor: 'white' }]} />
       </Middle>
 
-      {(isBroken || hasFailed) && <Notice title={t('broken')} text={t('brokenText')} />}
+      {(isBroken || hasFailed) && (
+        <Notice
+          title={t('broken')}
+          text={t('brokenText')}
+          action={isBroken ? restart : undefined}
+        />
+      )}
     </>
   );
 }

@@ -57,14 +57,26 @@ export function CardControls({ card }: { card: DebitCard }): ReactNode {
       </Card>
 
       {sheet === 'link' && <LinkSheet card={card} onClose={close} />}
-      {sheet === 'lost' && <ReportLost cardId={card.id} onClose={close} />}
+      {sheet === 'lost' && (
+        <ReportLost
+          card={card}
+          onFreeze={() => freeze.mutate(true, { onSettled: close })}
+          onClose={close}
+        />
+      )}
     </>
   );
 }
 
-function ReportLost({ cardId, onClose }: { cardId: string; onClose: () => void }): ReactNode {
+interface LostProps {
+  card: DebitCard;
+  onFreeze: () => void;
+  onClose: () => void;
+}
+
+function ReportLost({ card, onFreeze, onClose }: LostProps): ReactNode {
   const { t } = useTranslation('cards', { keyPrefix: 'lost' });
-  const block = useCardChange((api) => api.blockCard({ cardId }));
+  const block = useCardChange((api) => api.blockCard({ cardId: card.id }));
 
   return (
     <Sheet title={t('question')} onClose={onClose}>
@@ -73,6 +85,7 @@ function ReportLost({ cardId, onClose }: { cardId: string; onClose: () => void }
       </Text>
       <ErrorNotice error={block.error} />
       <Button look="danger" label={t('action')} onPress={block.mutate} isBusy={block.isPending} />
+      {card.state === 'active' && <Button look="plain" label={t('freeze')} onPress={onFreeze} />}
     </Sheet>
   );
 }

@@ -4,7 +4,7 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAccount, useIsOffline } from '../../api/overview.ts';
 import { Button } from '../../ui/button.tsx';
-import { Intro, TabTitle, useEdges } from '../../ui/screen.tsx';
+import { Intro, Screen, TabTitle, useEdges } from '../../ui/screen.tsx';
 import { Stack } from '../../ui/stack.tsx';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
@@ -13,7 +13,6 @@ import { CardControls } from './card-controls.tsx';
 import { CardFace } from './card-face.tsx';
 
 const NEWS = {
-  none: 'offer',
   ordered: 'onItsWay',
   active: undefined,
   frozen: undefined,
@@ -23,11 +22,23 @@ const NEWS = {
 export function CardScreen(): ReactNode {
   const { t } = useTranslation(['cards', 'ui']);
   const { card } = useAccount();
-  const news = NEWS[card?.state ?? 'none'];
+  const { top } = useEdges();
+  const title = <TabTitle title={t('ui:tabs.Card')} />;
+
+  if (!card) {
+    return (
+      <Screen header={title} footer={<NextStep card={card} />}>
+        <CardFace card={card} />
+        <Intro title={t('offer.title')} text={t('offer.text')} />
+      </Screen>
+    );
+  }
+
+  const news = NEWS[card.state];
 
   return (
-    <Stack fills gap={0} style={{ paddingTop: useEdges().top }}>
-      <TabTitle title={t('ui:tabs.Card')} />
+    <Stack fills gap={0} style={{ paddingTop: top }}>
+      {title}
 
       <TransactionList
         filter={{ type: 'card' }}
@@ -35,7 +46,7 @@ export function CardScreen(): ReactNode {
           <Stack style={{ paddingHorizontal: size.margin, paddingTop: 4 }}>
             <CardFace card={card} />
             {news && <Intro title={t(`${news}.title`)} text={t(`${news}.text`)} />}
-            {card && card.state !== 'blocked' && <CardControls card={card} />}
+            {card.state !== 'blocked' && <CardControls card={card} />}
           </Stack>
         }
         whenEmpty={

@@ -11,7 +11,7 @@ import { ErrorNotice, Notice } from '../../ui/notice.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
-import { useConfirmation } from '../passcode/use-confirmation.tsx';
+import { ConfirmButton } from '../passcode/confirm-button.tsx';
 import { NewPhoneNotice } from '../security/new-phone-notice.tsx';
 import { useSteps, type Step } from './steps.ts';
 
@@ -29,7 +29,6 @@ export function Checklist({ looseEnds, isOutdated }: Props): ReactNode {
 
   const gather = useGatherInMain();
   const close = useCloseAccount();
-  const confirmation = useConfirmation(t('title'), 'byPasscode');
   const isBusy = isOutdated || gather.isPending || close.isPending;
 
   const steps = useSteps(looseEnds, () => gather.mutate(looseEnds));
@@ -49,11 +48,11 @@ export function Checklist({ looseEnds, isOutdated }: Props): ReactNode {
               isDisabled={isDisabled}
             />
           ) : (
-            <Button
+            <ConfirmButton
+              only="byPasscode"
               look="danger"
-              icon="lock"
               label={t('title')}
-              onPress={() => confirmation.ask(close.mutate)}
+              onConfirmed={close.mutate}
               isBusy={isBusy}
               isDisabled={isDisabled || isNewPhone}
             />
@@ -76,7 +75,6 @@ export function Checklist({ looseEnds, isOutdated }: Props): ReactNode {
           <StepRow key={step.title} {...step} isDisabled={isDisabled || isBusy} />
         ))}
       </Card>
-      {confirmation.sheet}
     </Screen>
   );
 }

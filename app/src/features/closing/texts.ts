@@ -4,9 +4,9 @@ export const en = {
   title: 'Close account',
   intro: 'Your account can close once it is empty. Your statements stay available.',
   locks: {
-    title: 'Open locked pots',
+    title: 'Unlock your pots',
     locked: '{{pot}} is locked until {{date}}',
-    opening: '{{pot}} opens on {{date}} at {{time}}',
+    opening: '{{pot}} unlocks on {{date}} at {{time}}',
     action: 'Go to {{pot}}',
   },
   interest: { title: 'Collect your interest', toDo: '{{amount}} earned this month' },
@@ -23,7 +23,7 @@ export const en = {
   },
   pending: {
     title: 'Let pending payments finish',
-    toDo: '{{number}} still pending',
+    toDo: '{{number}} still pending. An unfinished top-up counts for an hour',
     action: 'See what is pending',
   },
   afterwards: {
@@ -63,12 +63,12 @@ export const nl: Translation<typeof en> = {
   },
   pending: {
     title: 'Wacht op lopende betalingen',
-    toDo: 'Nog {{number}} in behandeling',
+    toDo: 'Nog {{number}} in behandeling. Een onafgemaakte storting telt een uur mee',
     action: 'Bekijk wat nog loopt',
   },
   afterwards: {
     title: 'Opheffen is definitief',
-    text: 'Je pas werkt niet meer en geld naar je IBAN gaat terug. Laat dat weten aan wie jou betaalt. Je afschriften blijven beschikbaar.',
+    text: 'Je pas werkt daarna niet meer en geld dat nog binnenkomt, gaat terug naar de afzender. Laat dat weten aan wie jou betaalt. Je afschriften blijven beschikbaar.',
   },
   closed: {
     title: 'Je rekening is opgeheven',

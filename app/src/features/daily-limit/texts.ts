@@ -5,7 +5,7 @@ export const en = {
   current: 'Your limit for transfers, iDEAL and card together',
   today: '{{spent}} spent today · {{left}} left',
   newLimit: 'New limit',
-  rule: 'A lower limit holds at once. A higher one takes your passcode and four hours, so nobody can rush you into it.',
+  rule: 'A lower limit applies at once. A higher one needs your passcode and starts after four hours, so nobody can rush you into it.',
   tooHigh: 'The highest limit is {{amount}}',
   change: 'Change limit',
   lower: 'Lower to {{amount}}',
@@ -15,7 +15,7 @@ export const en = {
     today: 'Goes up to {{amount}} at {{time}}',
     tomorrow: 'Goes up to {{amount}} tomorrow at {{time}}',
     text: 'Did someone ask you to do this? Pots never does.',
-    cancel: 'Cancel the raise',
+    cancel: 'Cancel the increase',
   },
 } as const;
 
@@ -24,7 +24,7 @@ export const nl: Translation<typeof en> = {
   current: 'Je limiet voor overboekingen, iDEAL en pas samen',
   today: 'Vandaag {{spent}} uitgegeven · {{left}} over',
   newLimit: 'Nieuwe limiet',
-  rule: 'Een lagere limiet geldt meteen. Een hogere vraagt je toegangscode en gaat na vier uur in, zodat niemand je kan opjagen.',
+  rule: 'Een lagere limiet geldt meteen. Een hogere bevestig je met je toegangscode. Die gaat na vier uur in, zodat niemand je onder druk kan zetten.',
   tooHigh: 'De hoogste limiet is {{amount}}',
   change: 'Limiet wijzigen',
   lower: 'Verlaag naar {{amount}}',

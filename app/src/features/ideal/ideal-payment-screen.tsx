@@ -41,7 +41,13 @@ export function IdealPaymentScreen(props: Props): ReactNode {
   return (
     <Screen header={<TopBar exit="close" title={t('title')} />}>
       {error instanceof Refusal && error.code !== 'ideal_unavailable' ? (
-        <Headline icon="qr" tone="warning" title={t(`errors:${error.code}`)} />
+        <Headline icon="qr" tone="warning" title={t(`errors:${error.code}`)}>
+          <Button
+            look="soft"
+            label={t('scanAnother')}
+            onPress={() => props.navigation.replace('Scan')}
+          />
+        </Headline>
       ) : (
         <NotLoaded query={query} />
       )}

@@ -48,7 +48,7 @@ export const nl: Translation<typeof en> = {
     byDay: 'Per dag',
     day: '{{balance}} tegen {{rate}}',
     method:
-      'Een dag levert het eindsaldo maal de rente op, gedeeld door 365. We rekenen tot op een duizendste cent en betalen de hele centen op de eerste van de maand.',
+      'De rente per dag is je eindsaldo maal het rentepercentage, gedeeld door 365. We rekenen tot op een duizendste cent en betalen de hele centen op de eerste van de maand.',
     empty: 'De eerste dag komt er na middernacht bij',
     open: 'Bekijk de berekening',
   },

@@ -8,14 +8,14 @@ import { SelectField } from '../../ui/select-field.tsx';
 // Hermes has no Intl.DisplayNames.
 const NAMES: Record<Language, Record<string, string | string[]>> = {
   en: english.countries,
-  nl: dutch.countries,
+  nl: { ...dutch.countries, BO: 'Bolivia', IM: 'Man', MF: 'Sint-Maarten (Frans deel)' },
 };
 
 export function countryName(code: string, language: Language): string {
   const names = [NAMES[language][code] ?? code].flat();
 
-  // The Dutch list starts with the ceremonial name, and ends with the everyday one.
-  return names.at(language === 'nl' ? -1 : 0) ?? code;
+  // The Dutch list has the ceremonial name first, and the everyday one second.
+  return names[language === 'nl' ? 1 : 0] ?? names[0] ?? code;
 }
 
 export function CountryField(props: {
@@ -31,7 +31,10 @@ export function CountryField(props: {
     return countries
       .filter((code) => code in NAMES[language])
       .map((code) => ({ value: code, title: countryName(code, language) }))
-      .sort((a, b) => collator.compare(a.title, b.title));
+      .sort(
+        (a, b) =>
+          Number(b.value === 'NL') - Number(a.value === 'NL') || collator.compare(a.title, b.title),
+      );
   }, [language]);
 
   return <SelectField options={options} {...props} />;

@@ -51,7 +51,7 @@ export const nl: Translation<typeof en> = {
   },
   data: {
     title: 'Je gegevens',
-    text: "We gebruiken je gegevens en foto's om te controleren wie je bent en om je rekening te beheren. Wie je betaalt, ziet je naam en IBAN.",
+    text: "We gebruiken je gegevens en foto's om te controleren wie je bent en om je rekening te beheren. De ontvanger van je betaling ziet je naam en IBAN.",
   },
 };
 

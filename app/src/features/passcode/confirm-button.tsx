@@ -4,12 +4,15 @@ import { useIsOffline } from '../../api/overview.ts';
 import { Button, type ButtonProps } from '../../ui/button.tsx';
 import { useConfirmation } from './use-confirmation.tsx';
 
-type Props = Omit<ButtonProps, 'onPress'> & { onConfirmed: (key: SigningKey) => void };
+interface Props extends Omit<ButtonProps, 'onPress'> {
+  only?: 'byPasscode';
+  onConfirmed: (key: SigningKey) => void;
+}
 
 /** The main action of a screen whose request must be signed. */
-export function ConfirmButton({ onConfirmed, isDisabled, ...button }: Props): ReactNode {
+export function ConfirmButton({ only, onConfirmed, isDisabled, ...button }: Props): ReactNode {
   const isOffline = useIsOffline();
-  const { ask, sheet } = useConfirmation(button.label);
+  const { ask, sheet } = useConfirmation(button.label, only);
 
   return (
     <>

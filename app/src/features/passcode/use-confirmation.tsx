@@ -61,7 +61,9 @@ function ConfirmSheet({
   return (
     <Sheet title={title} onClose={onClose}>
       <PasscodePrompt reason={only ? undefined : title} onKey={confirmOnce}>
-        <Text colour="muted">{t('enter')}</Text>
+        <Text colour="muted" isCentred>
+          {t('enter')}
+        </Text>
       </PasscodePrompt>
     </Sheet>
   );

@@ -3,6 +3,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAccount, useIsOffline } from '../../api/overview.ts';
+import { openInPlaceOf } from '../../navigation/end-flow.ts';
 import { Button } from '../../ui/button.tsx';
 
 /** Opens the transfer form, filled in as an earlier transfer was. */
@@ -23,7 +24,7 @@ export function PayAgainButton({ transaction }: { transaction: Transaction }): R
       look="soft"
       icon="again"
       label={t('payAgain')}
-      onPress={() => navigation.navigate('Transfer', transfer)}
+      onPress={() => navigation.dispatch(openInPlaceOf(['PaymentResult'], 'Transfer', transfer))}
       isDisabled={isOffline}
     />
   );

@@ -1,4 +1,4 @@
-import { parseIban, type Overview } from '@pots/contract';
+import { formatIban, parseIban, type Overview } from '@pots/contract';
 import type { ReactNode } from 'react';
 import type { FieldValues } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
@@ -17,7 +17,21 @@ export function PayeeNameField<Values extends FieldValues>(props: Props<Values>)
 export function IbanField<Values extends FieldValues>(props: Props<Values>): ReactNode {
   const { t } = useTranslation('transfers');
 
-  return <FormField label={t('iban')} autoCapitalize="characters" {...AS_TYPED} {...props} />;
+  return (
+    <FormField
+      label={t('iban')}
+      autoCapitalize="characters"
+      tidy={inGroups}
+      {...AS_TYPED}
+      {...props}
+    />
+  );
+}
+
+function inGroups(text: string): string {
+  const iban = parseIban(text);
+
+  return iban.ok ? formatIban(iban.value) : text;
 }
 
 export function parsePayeeIban(text: string, account: Overview): Checked<string> {

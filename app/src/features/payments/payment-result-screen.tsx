@@ -7,6 +7,7 @@ import { Button } from '../../ui/button.tsx';
 import { Headline } from '../../ui/message.tsx';
 import { Screen } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
+import { PayAgainButton } from '../payees/pay-again-button.tsx';
 import { BackToMerchant } from './back-to-merchant.tsx';
 import { useResult } from './use-result.ts';
 
@@ -35,6 +36,7 @@ export function PaymentResultScreen({
       footer={
         <>
           {sent.merchant && <BackToMerchant merchant={sent.merchant} isTime={state === 'booked'} />}
+          {transaction?.failureReason && <PayAgainButton transaction={transaction} />}
           <Button label={t('done')} onPress={finish} />
         </>
       }

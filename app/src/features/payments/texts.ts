@@ -29,7 +29,7 @@ export const en = {
 
 export const nl: Translation<typeof en> = {
   transfer: { title: 'Overboeken', text: 'Naar elk IBAN in het Europese SEPA-gebied' },
-  shortcuts: 'Met minder typen',
+  shortcuts: 'Sneller betalen',
   invoice: { title: 'Factuur scannen', text: 'De QR-code vult alles in' },
   yourMoney: 'Je eigen geld',
   move: 'Tussen je potjes, direct',
@@ -40,14 +40,14 @@ export const nl: Translation<typeof en> = {
   nothingLeft: 'Er is geen geld uit je potje gegaan.',
   pending: {
     title: 'Betaling in behandeling',
-    text: 'Het geld is uit {{pot}} en onderweg. Je hoeft hier niet te wachten.',
+    text: 'Het geld is van {{pot}} afgeschreven en is onderweg. Je hoeft hier niet te wachten.',
   },
   booked: { title: 'Betaling geboekt', text: 'Betaald uit {{pot}}.' },
   moved: 'Geld verplaatst',
   failed: 'Betaling mislukt',
   unknown: {
     title: 'We zoeken uit wat er gebeurd is',
-    text: 'We kregen geen antwoord, dus dit kan wel of niet gelukt zijn. Verstuur het niet opnieuw: je ziet de uitkomst op Start zodra we die weten.',
+    text: 'We kregen geen antwoord, dus we weten nog niet of het gelukt is. Verstuur het niet opnieuw: je ziet de uitkomst op Start zodra we die weten.',
   },
   notSent: 'Dit is niet verstuurd',
   understood: 'Oké',

@@ -11,6 +11,7 @@ import { useAnnouncement } from '../../ui/notice.tsx';
 import { Hero } from '../../ui/screen.tsx';
 import { Inline } from '../../ui/stack.tsx';
 import { Tappable } from '../../ui/tappable.tsx';
+import { useIsTextLarge } from '../../ui/text-scale.ts';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
 import { useCopy } from '../../ui/use-copy.ts';
@@ -48,6 +49,7 @@ function OpenHeader(): ReactNode {
   const format = useFormat();
   const navigation = useNavigation();
   const { totalCents, iban, rate, accruedMilliCents } = useAccount();
+  const isTextLarge = useIsTextLarge();
   const action = { isCompact: true, isDisabled: useIsOffline() };
 
   return (
@@ -56,7 +58,7 @@ function OpenHeader(): ReactNode {
         <Text role="heading" colour="white">
           {t('total')}
         </Text>
-        <ShortIban iban={iban} />
+        {!isTextLarge && <ShortIban iban={iban} />}
       </Inline>
       <Amount cents={totalCents} colour="white" testID="total" />
       <Text variant="caption" colour="white">
@@ -65,6 +67,7 @@ function OpenHeader(): ReactNode {
           rate: format.percent(rate.annualPercent),
         })}
       </Text>
+      {isTextLarge && <ShortIban iban={iban} />}
 
       <Inline wraps gap={8} style={styles.actions}>
         <Button
@@ -111,7 +114,13 @@ function ShortIban({ iban }: { iban: string }): ReactNode {
 
 const styles = StyleSheet.create({
   header: { paddingHorizontal: size.margin, paddingBottom: size.margin },
-  top: { justifyContent: 'space-between', rowGap: 0, marginTop: 4, marginBottom: -8 },
+  top: {
+    justifyContent: 'space-between',
+    minHeight: size.touch,
+    rowGap: 0,
+    marginTop: 4,
+    marginBottom: -8,
+  },
   iban: { flexDirection: 'row', alignItems: 'center', gap: 6, zIndex: 1 },
   farewell: { marginTop: size.inset, marginBottom: 6 },
   actions: { marginTop: size.margin },

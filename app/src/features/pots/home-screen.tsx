@@ -28,7 +28,9 @@ export function HomeScreen(): ReactNode {
       <HomeHeader />
 
       <Stack style={styles.content}>
-        {state === 'blocked' && <Notice icon="lock" title={t('errors:account_blocked')} />}
+        {state === 'blocked' && (
+          <Notice icon="lock" title={t('errors:account_blocked')} text={t('home.askWhy')} />
+        )}
         <UnansweredNotices />
         <DebtNotice />
         <CardPaysFrom />

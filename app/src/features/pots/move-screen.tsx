@@ -14,6 +14,7 @@ import { valueOf } from '../../ui/form.tsx';
 import { EmptyState } from '../../ui/message.tsx';
 import { announce, ErrorNotice } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
+import { useIsTextLarge } from '../../ui/text-scale.ts';
 import { parseAmountWithin, potCeilings } from '../payments/amount-rules.ts';
 import { useSend } from '../payments/use-send.ts';
 import { PotChoice } from './pot-choice.tsx';
@@ -46,6 +47,7 @@ function MoveForm({
   const { money } = useFormat();
   const session = useSession();
   const isOffline = useIsOffline();
+  const isTextLarge = useIsTextLarge();
   const [text, setText] = useState('');
 
   const { send, isBusy, refusal } = useSend(
@@ -72,6 +74,13 @@ function MoveForm({
   const chooseTo = (id: string): void =>
     navigation.setParams({ toPotId: id, fromPotId: id === from.id ? to.id : from.id });
 
+  const potChoices = (
+    <Card>
+      <PotChoice side="from" pot={from} amountCents={cents} onChange={chooseFrom} />
+      <PotChoice side="to" pot={to} amountCents={cents} onChange={chooseTo} />
+    </Card>
+  );
+
   return (
     <Screen
       header={
@@ -96,11 +105,8 @@ function MoveForm({
       }
     >
       <ErrorNotice error={refusal} />
-      <Card>
-        <PotChoice side="from" pot={from} amountCents={cents} onChange={chooseFrom} />
-        <PotChoice side="to" pot={to} amountCents={cents} onChange={chooseTo} />
-      </Card>
-
+      {/* With large text only one of the two fits above the keypad. */}
+      {!isTextLarge && potChoices}
       <TypedAmount text={text} onChange={setText} amount={amount}>
         {from.balanceCents > 0 && (
           <AmountChip label={t('move.all')} cents={from.balanceCents} onPick={setText} />
@@ -109,6 +115,7 @@ function MoveForm({
           <AmountChip label={t('move.fill')} cents={toTargetCents} onPick={setText} />
         )}
       </TypedAmount>
+      {isTextLarge && potChoices}
     </Screen>
   );
 }

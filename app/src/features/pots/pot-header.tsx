@@ -2,28 +2,27 @@ import { isLinkedTo, type Pot } from '@pots/contract';
 import { StackActions, useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
 import { useCardChange } from '../../api/card.ts';
 import { useAccount, useIsOffline } from '../../api/overview.ts';
 import { Amount } from '../../ui/amount.tsx';
 import { Pill } from '../../ui/badge.tsx';
 import { Button, IconButton } from '../../ui/button.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
-import { Hero, TopBar } from '../../ui/screen.tsx';
+import { Hero, TopBar, useEdges } from '../../ui/screen.tsx';
 import { Inline, Stack } from '../../ui/stack.tsx';
-import { size } from '../../ui/theme.ts';
+import { gradients, size } from '../../ui/theme.ts';
 import { useLinkEnd } from '../cards/link-end.tsx';
 import { TargetProgress } from './pot-face.tsx';
 import { useLockText, useRestText } from './wording.ts';
 
-export function PotHeader({ pot }: { pot: Pot }): ReactNode {
-  const { t } = useTranslation(['pots', 'cards']);
+/** It stays in view while the rest scrolls. */
+export function PotBar({ pot }: { pot: Pot }): ReactNode {
+  const { t } = useTranslation('pots');
   const navigation = useNavigation();
-  const lockText = useLockText();
-  const linkEnd = useLinkEnd();
-  const { card } = useAccount();
 
   return (
-    <Hero gradient={pot.colour}>
+    <View style={{ paddingTop: useEdges().top, backgroundColor: gradients[pot.colour][0] }}>
       <TopBar
         title={pot.name}
         colour="white"
@@ -36,7 +35,18 @@ export function PotHeader({ pot }: { pot: Pot }): ReactNode {
           />
         }
       />
+    </View>
+  );
+}
 
+export function PotHeader({ pot }: { pot: Pot }): ReactNode {
+  const { t } = useTranslation(['pots', 'cards']);
+  const lockText = useLockText();
+  const linkEnd = useLinkEnd();
+  const { card, state } = useAccount();
+
+  return (
+    <Hero gradient={pot.colour} isBelowBar>
       <Stack gap={8} style={{ padding: size.margin, paddingTop: 0 }}>
         <Amount cents={pot.balanceCents} colour="white" testID="pot-balance" />
         <TargetProgress pot={pot} rest={useRestText(pot)} />
@@ -47,7 +57,7 @@ export function PotHeader({ pot }: { pot: Pot }): ReactNode {
           />
         )}
         {pot.lock && <Pill icon="lock" label={lockText(pot.lock)} />}
-        <PotActions pot={pot} />
+        {state !== 'closed' && <PotActions pot={pot} />}
       </Stack>
     </Hero>
   );

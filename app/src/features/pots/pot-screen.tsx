@@ -11,11 +11,12 @@ import { TransactionList } from '../activity/transaction-list.tsx';
 import { GoalCard } from '../saving/goal-card.tsx';
 import { TargetDateSheet } from '../saving/target-date-sheet.tsx';
 import { WaysToSave } from '../saving/ways-to-save.tsx';
-import { PotHeader } from './pot-header.tsx';
+import { PotBar, PotHeader } from './pot-header.tsx';
 
 export function PotScreen({ route }: ScreenProps<'Pot'>): ReactNode {
   const { t } = useTranslation(['pots', 'activity', 'errors']);
-  const pot = useAccount().pots.find(({ id }) => id === route.params.potId);
+  const { pots, state } = useAccount();
+  const pot = pots.find(({ id }) => id === route.params.potId);
   const [isSettingDate, setIsSettingDate] = useState(false);
 
   if (!pot) {
@@ -28,6 +29,7 @@ export function PotScreen({ route }: ScreenProps<'Pot'>): ReactNode {
 
   return (
     <View style={{ flex: 1 }}>
+      <PotBar pot={pot} />
       <TransactionList
         filter={{ potId: pot.id }}
         header={
@@ -35,7 +37,9 @@ export function PotScreen({ route }: ScreenProps<'Pot'>): ReactNode {
             <PotHeader pot={pot} />
             <Stack style={{ paddingHorizontal: size.margin }}>
               <GoalCard pot={pot} />
-              <WaysToSave pot={pot} onTargetDate={() => setIsSettingDate(true)} />
+              {state !== 'closed' && (
+                <WaysToSave pot={pot} onTargetDate={() => setIsSettingDate(true)} />
+              )}
             </Stack>
           </Stack>
         }

@@ -16,6 +16,7 @@ import { AddressFact } from './address-fact.tsx';
 
 export function PersonalDetailsScreen({ navigation }: ScreenProps<'PersonalDetails'>): ReactNode {
   const { t } = useTranslation('profile');
+  const query = useProfile();
   const isNewPhone = useNewUntil() !== undefined;
 
   return (
@@ -25,12 +26,12 @@ export function PersonalDetailsScreen({ navigation }: ScreenProps<'PersonalDetai
         <Button
           label={t('changeContact')}
           onPress={() => navigation.navigate('ChangeContact')}
-          isDisabled={useIsOffline() || isNewPhone}
+          isDisabled={useIsOffline() || isNewPhone || !query.data}
         />
       }
     >
       <NewPhoneNotice />
-      <Loaded query={useProfile()}>{(profile) => <Details {...profile} />}</Loaded>
+      <Loaded query={query}>{(profile) => <Details {...profile} />}</Loaded>
     </Screen>
   );
 }

@@ -5,7 +5,7 @@ import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
 import { Headline } from '../../ui/message.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
-import { Capture } from '../onboarding/capture.tsx';
+import { Capture } from '../camera/capture.tsx';
 
 export function RecoverySelfieScreen({
   navigation,

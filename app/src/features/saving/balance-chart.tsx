@@ -45,7 +45,15 @@ export function BalanceChart(props: Props): ReactNode {
 
   return (
     <Stack accessible role="img" aria-label={useChartText(props)} gap={0}>
-      <Caption text={t('target', { target: roundMoney(plan.targetCents) })} />
+      <Inline wraps style={styles.spread}>
+        <Caption text={t('target', { target: roundMoney(plan.targetCents) })} />
+        <Inline gap={6}>
+          <Svg width={18} height={4}>
+            <Path d="M1 2 H18" stroke={outline} {...DOTTED} />
+          </Svg>
+          <Caption text={t('plan')} />
+        </Inline>
+      </Inline>
 
       <View
         style={styles.plot}
@@ -76,12 +84,6 @@ export function BalanceChart(props: Props): ReactNode {
 
       <Inline wraps style={styles.spread}>
         <Caption text={nearDate(firstDay, now.day)} />
-        <Inline gap={6}>
-          <Svg width={18} height={4}>
-            <Path d="M1 2 H18" stroke={outline} {...DOTTED} />
-          </Svg>
-          <Caption text={t('plan')} />
-        </Inline>
         <Caption text={nearDate(lastDay, now.day)} />
       </Inline>
     </Stack>

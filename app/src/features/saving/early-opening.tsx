@@ -7,7 +7,7 @@ import { usePotChange } from '../../api/pots.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Button } from '../../ui/button.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
-import { useConfirmation } from '../passcode/use-confirmation.tsx';
+import { ConfirmButton } from '../passcode/confirm-button.tsx';
 
 interface Props {
   potId: string;
@@ -24,7 +24,6 @@ export function EarlyOpening({ potId, lock }: Props): ReactNode {
 
 function OpenEarly({ potId }: Pick<Props, 'potId'>): ReactNode {
   const { t } = useTranslation('saving', { keyPrefix: 'lock' });
-  const confirmation = useConfirmation(t('openEarly'), 'byPasscode');
   const open = usePotChange((api, key: SigningKey) =>
     api.openPotEarly({ potId, idempotencyKey: newKey() }, key),
   );
@@ -32,15 +31,14 @@ function OpenEarly({ potId }: Pick<Props, 'potId'>): ReactNode {
   return (
     <>
       <ErrorNotice error={open.error} />
-      <Button
+      <ConfirmButton
+        only="byPasscode"
         look="soft"
         icon="unlock"
         label={t('openEarly')}
-        onPress={() => confirmation.ask(open.mutate)}
-        isDisabled={useIsOffline()}
+        onConfirmed={open.mutate}
         isBusy={open.isPending}
       />
-      {confirmation.sheet}
     </>
   );
 }

@@ -7,7 +7,7 @@ import { usePotHistory } from '../../api/pots.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Card } from '../../ui/card.tsx';
-import { Loaded } from '../../ui/loaded.tsx';
+import { Skeleton } from '../../ui/loaded.tsx';
 import { useAnnouncement } from '../../ui/notice.tsx';
 import { Row } from '../../ui/row.tsx';
 import { size } from '../../ui/theme.ts';
@@ -30,12 +30,16 @@ function Goal({ pot, plan }: { pot: Pot; plan: Plan }): ReactNode {
   const earlier = query.data?.days.filter(({ day }) => day < now.day) ?? [];
   const reached = dayReached(pot, [...earlier, now]);
 
+  // Only its history says whether a goal that is past its date was ever reached.
+  if (!query.data && plan.targetDate < now.day) return null;
+
   return (
     <Card>
       <StandingRow plan={plan} now={now} reachedOn={reached?.day} />
-      <View style={{ paddingVertical: size.gap }}>
-        <Loaded query={query}>
-          {() => (
+      {/* The list below already says so when the server cannot be reached. */}
+      {(query.data || query.errorUpdateCount === 0) && (
+        <View style={{ paddingVertical: size.gap }}>
+          {query.data ? (
             <BalanceChart
               colour={pot.colour}
               plan={plan}
@@ -43,9 +47,11 @@ function Goal({ pot, plan }: { pot: Pot; plan: Plan }): ReactNode {
               now={now}
               reached={reached}
             />
+          ) : (
+            <Skeleton rows={2} />
           )}
-        </Loaded>
-      </View>
+        </View>
+      )}
     </Card>
   );
 }

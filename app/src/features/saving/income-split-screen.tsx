@@ -15,6 +15,7 @@ import type { ScreenProps } from '../../navigation/routes.ts';
 import { Button } from '../../ui/button.tsx';
 import { DiscardQuestion } from '../../ui/discard-question.tsx';
 import { NotLoaded } from '../../ui/loaded.tsx';
+import { EmptyState } from '../../ui/message.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Stack } from '../../ui/stack.tsx';
@@ -38,14 +39,24 @@ interface Draft {
 }
 
 export function IncomeSplitScreen(props: Props): ReactNode {
-  const { t } = useTranslation('saving');
+  const { t } = useTranslation(['saving', 'pots']);
   const query = useIncomingTransfers();
+  const hasOnlyMain = useAccount().pots.length === 1;
 
-  if (query.data) return <SplitForm {...props} transfers={query.data} />;
+  if (query.data && !hasOnlyMain) return <SplitForm {...props} transfers={query.data} />;
 
   return (
     <Screen header={<TopBar title={t('split.title')} />}>
-      <NotLoaded query={query} />
+      {hasOnlyMain ? (
+        <EmptyState icon="pot" title={t('split.needsPot')}>
+          <Button
+            label={t('pots:home.firstPot')}
+            onPress={() => props.navigation.replace('EditPot')}
+          />
+        </EmptyState>
+      ) : (
+        <NotLoaded query={query} />
+      )}
     </Screen>
   );
 }

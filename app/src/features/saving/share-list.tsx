@@ -5,7 +5,6 @@ import { potOrMain, useAccount } from '../../api/overview.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Chip } from '../../ui/button.tsx';
 import { Card, Section } from '../../ui/card.tsx';
-import { Notice } from '../../ui/notice.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Inline } from '../../ui/stack.tsx';
 import { Text } from '../../ui/text.tsx';
@@ -80,7 +79,6 @@ export function ShareList({ shares, incomeCents, onChange, children }: Props): R
         />
       </Card>
       {children}
-      {account.pots.length === 1 && <Notice icon="pot" title={t('needsPot')} />}
 
       <Inline wraps gap={8} style={{ rowGap: 0 }}>
         {sparePot && (

@@ -28,6 +28,7 @@ export function ChangePasswordScreen(): ReactNode {
     <ChangeSteps
       subject="password"
       form={form}
+      fieldOf={{ wrong_password: 'currentPassword' }}
       begin={async (api, key) => {
         const { currentPassword, password } = form.getValues();
         if (isForgotten) return { email, ...(await api.resetPassword({ password }, key)) };

@@ -1,15 +1,16 @@
 import type { Client, SigningKey } from '@pots/contract';
-import { useNavigation } from '@react-navigation/native';
+import { useNavigation, usePreventRemove } from '@react-navigation/native';
 import { useMutation } from '@tanstack/react-query';
 import type { PropsWithChildren, ReactNode } from 'react';
-import type { FieldValues, UseFormReturn } from 'react-hook-form';
+import type { FieldPath, FieldValues, UseFormReturn } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { useIsOffline } from '../../api/overview.ts';
 import { useProfileChange } from '../../api/profile.ts';
+import type { Fault } from '../../i18n/error-texts.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button, IconButton } from '../../ui/button.tsx';
 import { Headline } from '../../ui/message.tsx';
-import { ErrorNotice } from '../../ui/notice.tsx';
+import { ErrorNotice, faultOf } from '../../ui/notice.tsx';
 import { Bar, Screen, TopBar } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
 import { CodeForm } from '../auth/code-form.tsx';
@@ -18,6 +19,8 @@ import { useConfirmation } from '../passcode/use-confirmation.tsx';
 interface Props<Values extends FieldValues> extends PropsWithChildren {
   subject: 'email' | 'password';
   form: UseFormReturn<Values>;
+  /** The field beside which a refusal belongs. */
+  fieldOf?: { [Code in Fault]?: FieldPath<Values> };
   /** Resolves with the code that must follow, or with null where the change is made. */
   begin: (api: Client, key: SigningKey) => Promise<{ challengeId: string; email: string } | null>;
 }
@@ -26,6 +29,7 @@ interface Props<Values extends FieldValues> extends PropsWithChildren {
 export function ChangeSteps<Values extends FieldValues>({
   subject,
   form,
+  fieldOf = {},
   begin,
   children,
 }: Props<Values>): ReactNode {
@@ -36,10 +40,19 @@ export function ChangeSteps<Values extends FieldValues>({
   const title = t(`${subject}.title`);
   const confirmation = useConfirmation(title, 'byPasscode');
 
-  const start = useMutation({ mutationFn: (key: SigningKey) => begin(session.api, key) });
+  const start = useMutation({
+    mutationFn: (key: SigningKey) => begin(session.api, key),
+    onError(error) {
+      const field = fieldOf[faultOf(error)];
+      if (field) form.setError(field, { message: faultOf(error) });
+    },
+  });
   const finish = useProfileChange((api, answer: { challengeId: string; code: string }) =>
     api.confirmChange(answer),
   );
+
+  // The system's own way back leads from the code to the form, as our arrow does.
+  usePreventRemove(Boolean(start.data) && !finish.isSuccess, start.reset);
 
   if (start.data === null || finish.isSuccess) {
     return (
@@ -68,7 +81,7 @@ export function ChangeSteps<Values extends FieldValues>({
       header={<TopBar title={title} />}
       footer={
         <>
-          <ErrorNotice error={start.error} />
+          {!fieldOf[faultOf(start.error)] && <ErrorNotice error={start.error} />}
           <Button
             icon="lock"
             label={t('ui:continue')}

@@ -24,10 +24,10 @@ export const en = {
     signOut: 'Log out {{name}}',
   },
   newPhone: {
-    title: 'This phone is new until {{time}}',
+    title: 'This new phone is limited until {{time}}',
     text: 'Until then it can send at most €1,000, and cannot change your details or log other phones out.',
     unfreezing: 'For your safety, it cannot unfreeze your card until then.',
-    locking: 'For your safety, it cannot lock a pot or open one early until then.',
+    locking: 'For your safety, it cannot lock a pot or unlock one early until then.',
   },
 } as const;
 
@@ -55,9 +55,10 @@ export const nl: Translation<typeof en> = {
     signOut: '{{name}} uitloggen',
   },
   newPhone: {
-    title: 'Deze telefoon is nieuw tot {{time}}',
+    title: 'Deze nieuwe telefoon is beperkt tot {{time}}',
     text: 'Tot dan kun je er hooguit €\u00A01.000 mee versturen, je gegevens niet wijzigen en andere telefoons niet uitloggen.',
-    unfreezing: 'Voor je veiligheid kun je er je pas tot dan niet weer mee aanzetten.',
-    locking: 'Voor je veiligheid kun je er tot dan geen potje mee op slot zetten of eerder openen.',
+    unfreezing: 'Voor je veiligheid kun je je pas tot die tijd niet aanzetten met deze telefoon.',
+    locking:
+      'Voor je veiligheid kun je tot die tijd met deze telefoon geen potje op slot zetten of eerder openen.',
   },
 };

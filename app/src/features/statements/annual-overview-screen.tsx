@@ -18,18 +18,21 @@ export function AnnualOverviewScreen({ route }: ScreenProps<'AnnualOverview'>): 
   const { t } = useTranslation('statements');
   const { language } = useFormat();
   const { year } = route.params;
+  const query = useAnnualOverview(year);
 
   return (
     <Screen
       header={<TopBar title={t('annual.title', { year })} />}
       footer={
-        <ShareButton
-          label={t('annual.share')}
-          download={(api) => api.annualOverviewPdf({ year, language })}
-        />
+        query.data && (
+          <ShareButton
+            label={t('annual.share')}
+            download={(api) => api.annualOverviewPdf({ year, language })}
+          />
+        )
       }
     >
-      <Loaded query={useAnnualOverview(year)}>{(overview) => <Figures {...overview} />}</Loaded>
+      <Loaded query={query}>{(overview) => <Figures {...overview} />}</Loaded>
     </Screen>
   );
 }

@@ -45,7 +45,7 @@ export const en = {
 
 export const nl: Translation<typeof en> = {
   addMoney: 'Geld storten',
-  ideal: { title: 'Storten met iDEAL', text: 'Van een andere Nederlandse bank, in seconden' },
+  ideal: { title: 'Storten met iDEAL', text: 'Direct vanaf een andere Nederlandse bank' },
   byTransfer: 'Of maak over naar je rekening',
   holder: 'Naam',
   iban: 'IBAN',
@@ -81,7 +81,7 @@ export const nl: Translation<typeof en> = {
     failed: 'Storting mislukt',
     under_review: {
       title: 'We zoeken deze storting uit',
-      text: 'De betaling klopt niet met wat je vroeg, dus een van ons kijkt er eerst naar.',
+      text: 'De betaling wijkt af van je opdracht. Een medewerker kijkt er eerst naar.',
     },
   },
 };

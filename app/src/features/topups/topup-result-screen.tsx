@@ -13,6 +13,7 @@ import { useHasLasted } from '../../ui/use-has-lasted.ts';
 
 const POLL_EVERY_MS = 1500;
 const POLL_FOR_MS = 2 * 60_000;
+const UNPAID: Topup['status'][] = ['canceled', 'expired', 'failed'];
 
 export function TopupResultScreen({
   navigation,
@@ -47,6 +48,13 @@ export function TopupResultScreen({
         <>
           {topup?.status === 'open' && (
             <Button look="soft" label={t('backToCheckout')} onPress={() => reopenCheckout(topup)} />
+          )}
+          {topup && UNPAID.includes(topup.status) && (
+            <Button
+              look="soft"
+              label={t('ui:tryAgain')}
+              onPress={() => navigation.replace('Topup')}
+            />
           )}
           <Button label={t('ui:done')} onPress={() => navigation.goBack()} />
         </>

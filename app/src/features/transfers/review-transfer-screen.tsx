@@ -27,7 +27,8 @@ export function ReviewTransferScreen({
   const { money } = useFormat();
   const session = useSession();
   const { amountCents, payeeName, iban, description, reference } = transfer;
-  const pot = potOrMain(useAccount(), transfer.potId);
+  const account = useAccount();
+  const pot = potOrMain(account, transfer.potId);
 
   const check = useNameCheck({ payeeName, iban });
   const isCheckSlow = useHasLasted(check.isPending, PATIENCE_WITH_NAME_CHECK_MS);
@@ -55,7 +56,7 @@ export function ReviewTransferScreen({
             onConfirmed={send}
             isBusy={isBusy || (check.isPending && !isCheckSlow)}
             look={isWrongName ? 'danger' : 'primary'}
-            isDisabled={pot.lock !== null}
+            isDisabled={pot.lock !== null || account.state !== 'open'}
           />
         </>
       }

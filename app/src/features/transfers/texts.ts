@@ -50,7 +50,7 @@ export const nl: Translation<typeof en> = {
   switchTo: { reference: 'Gebruik betalingskenmerk', description: 'Gebruik omschrijving' },
   misplaced: {
     title: 'Dit lijkt een betalingskenmerk',
-    text: 'Als omschrijving ziet de ontvanger misschien niet welke rekening je betaalt.',
+    text: 'Staat het in de omschrijving, dan ziet de ontvanger misschien niet welke factuur je betaalt.',
   },
   payAnyway: 'Betaal toch {{amount}}',
   nameCheck: {

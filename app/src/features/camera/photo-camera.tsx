@@ -5,8 +5,8 @@ import { useTranslation } from 'react-i18next';
 import type { CameraProps } from '../../device/device.ts';
 import { Button } from '../../ui/button.tsx';
 import { Text } from '../../ui/text.tsx';
-import { CameraPermission } from '../camera/camera-permission.tsx';
-import { Viewfinder } from '../camera/viewfinder.tsx';
+import { CameraPermission } from './camera-permission.tsx';
+import { Viewfinder } from './viewfinder.tsx';
 
 export function PhotoCamera({ kind, onPhoto }: CameraProps): ReactNode {
   const { t } = useTranslation('onboarding', { keyPrefix: 'photos' });
