@@ -60,5 +60,5 @@ const styles = StyleSheet.create({
   section: { marginTop: 8 },
   sideBySide: { flexDirection: 'row', columnGap: size.gap },
   paragraph: { paddingVertical: size.gap },
-  value: { flex: 1, textAlign: 'right' },
+  value: { flex: 1, minWidth: 0, textAlign: 'right' },
 });

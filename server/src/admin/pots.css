@@ -324,12 +324,6 @@ dd {
 
 /* A phone, or very large text. */
 @container (width < 32rem) {
-  .bar nav {
-    order: 1;
-    flex-wrap: nowrap;
-    overflow-x: auto;
-    white-space: nowrap;
-  }
   .narrow {
     margin-block: 0;
     padding: 20px;

@@ -14,6 +14,7 @@ import { valueOf } from '../../ui/form.tsx';
 import { EmptyState } from '../../ui/message.tsx';
 import { announce, ErrorNotice } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
+import { Stack } from '../../ui/stack.tsx';
 import { useIsTextLarge } from '../../ui/text-scale.ts';
 import { parseAmountWithin, potCeilings } from '../payments/amount-rules.ts';
 import { useSend } from '../payments/use-send.ts';
@@ -74,13 +75,6 @@ function MoveForm({
   const chooseTo = (id: string): void =>
     navigation.setParams({ toPotId: id, fromPotId: id === from.id ? to.id : from.id });
 
-  const potChoices = (
-    <Card>
-      <PotChoice side="from" pot={from} amountCents={cents} onChange={chooseFrom} />
-      <PotChoice side="to" pot={to} amountCents={cents} onChange={chooseTo} />
-    </Card>
-  );
-
   return (
     <Screen
       header={
@@ -105,17 +99,22 @@ function MoveForm({
       }
     >
       <ErrorNotice error={refusal} />
-      {/* With large text only one of the two fits above the keypad. */}
-      {!isTextLarge && potChoices}
-      <TypedAmount text={text} onChange={setText} amount={amount}>
-        {from.balanceCents > 0 && (
-          <AmountChip label={t('move.all')} cents={from.balanceCents} onPick={setText} />
-        )}
-        {toTargetCents > 0 && (
-          <AmountChip label={t('move.fill')} cents={toTargetCents} onPick={setText} />
-        )}
-      </TypedAmount>
-      {isTextLarge && potChoices}
+      {/* With large text the amount goes first, or the keypad would hide it. */}
+      <Stack style={{ flexGrow: 1, flexDirection: isTextLarge ? 'column-reverse' : 'column' }}>
+        <Card>
+          <PotChoice side="from" pot={from} amountCents={cents} onChange={chooseFrom} />
+          <PotChoice side="to" pot={to} amountCents={cents} onChange={chooseTo} />
+        </Card>
+
+        <TypedAmount text={text} onChange={setText} amount={amount}>
+          {from.balanceCents > 0 && (
+            <AmountChip label={t('move.all')} cents={from.balanceCents} onPick={setText} />
+          )}
+          {toTargetCents > 0 && (
+            <AmountChip label={t('move.fill')} cents={toTargetCents} onPick={setText} />
+          )}
+        </TypedAmount>
+      </Stack>
     </Screen>
   );
 }
