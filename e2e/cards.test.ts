@@ -38,6 +38,9 @@ test('a card is ordered, found in the letterbox, activated, lost and offered aga
   expect(await readableOn(page.frame('phone')!)).not.toContain('"0739"');
 
   await app.row('Report lost').click();
+  await app.tap('Freeze instead');
+  await expect(card).toContainText('Frozen');
+  await app.row('Report lost').click();
   await app.tap('Block card');
   await expect(card).toContainText('Blocked');
   await expect(app.button('Order free card')).toBeVisible();

@@ -170,7 +170,9 @@ inEachLook(({ texts, see }) => {
 
     await transferTo('NL82POTS9285523916');
     await see('result-failed', app.heading(payments.failed));
-    await app.tap(ui.done);
+    await app.tap(texts.payees.payAgain);
+    await expect(app.field('IBAN')).toHaveValue('NL82 POTS 9285 5239 16');
+    await app.tap(ui.close);
 
     bank.otherBank.mode = 'wait';
     await transferTo(landlord.iban);
@@ -189,7 +191,9 @@ inEachLook(({ texts, see }) => {
     await app.tap(/^€\s?100$/u, /100[.,]00$/u);
     await app.endCheckout('Cancel');
     await see('topup-cancelled', app.heading(topups.status.canceled));
-    await app.tap(ui.done);
+    await app.tap(ui.tryAgain);
+    await expect(app.heading(topups.ideal.title)).toBeVisible();
+    await app.tap(ui.back);
 
     await openLink(page, `pots://ideal/${crypto.randomUUID()}`);
     await see('ideal-unknown', app.heading(errors.ideal_unknown));

@@ -16,6 +16,7 @@ export const phones = {
   'small-dark': { ...SMALL, colorScheme: 'dark' },
   'large-light': { ...LARGE, colorScheme: 'light' },
   'large-dark': { ...LARGE, colorScheme: 'dark' },
+  'larger-text': { width: 390, height: 844, colorScheme: 'dark', textScale: 1.35 },
   'double-text': { width: 375, height: 812, colorScheme: 'light', textScale: 2 },
 } satisfies Record<string, Phone>;
 

@@ -58,7 +58,7 @@ export function Paragraph({ title, text }: { title: string; text: string }): Rea
 const styles = StyleSheet.create({
   card: { borderRadius: size.corner, paddingHorizontal: size.inset, paddingVertical: 2 },
   section: { marginTop: 8 },
-  sideBySide: { flexDirection: 'row', columnGap: size.gap },
+  sideBySide: { flexDirection: 'row', flexWrap: 'wrap', columnGap: size.gap },
   paragraph: { paddingVertical: size.gap },
-  value: { flex: 1, minWidth: 0, textAlign: 'right' },
+  value: { flexGrow: 1, maxWidth: '100%', textAlign: 'right' },
 });

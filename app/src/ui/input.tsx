@@ -4,18 +4,21 @@ import { IsCoveredContext } from './cover.ts';
 import { useType, type Variant } from './text.tsx';
 import { useColours } from './theme.ts';
 
-export type InputProps = ComponentProps<typeof TextInput>;
+export type InputProps = ComponentProps<typeof TextInput> & { maxScale?: number };
+
+/** The most that still shows a whole IBAN, or a text as long. */
+export const LONG_TEXT_SCALE = 1.4;
 
 /** Bare text that can be typed, except behind the lock screen. Its field shows the focus. */
 export function Input({
   variant = 'body',
+  maxScale,
   style,
   readOnly,
   ...props
 }: InputProps & { variant?: Variant }): ReactNode {
   const { text, muted } = useColours();
-  // Any larger, and an IBAN would lose its last digits from sight.
-  const { fontFamily, fontSize } = useType(variant, 1.4);
+  const { fontFamily, fontSize } = useType(variant, maxScale);
 
   return (
     <TextInput

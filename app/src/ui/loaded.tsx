@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Button } from './button.tsx';
 import { EmptyState } from './message.tsx';
-import { faultOf } from './notice.tsx';
+import { faultOf, Notice } from './notice.tsx';
 import { Stack } from './stack.tsx';
 import { size, useColours } from './theme.ts';
 
@@ -25,26 +25,31 @@ export function Loaded<Data>({
   return query.data === undefined ? <NotLoaded query={query} /> : children(query.data);
 }
 
-export function NotLoaded({ query }: { query: Query<unknown> }): ReactNode {
+export function NotLoaded({
+  query,
+  isSmall,
+}: {
+  query: Query<unknown>;
+  isSmall?: boolean;
+}): ReactNode {
   const { t } = useTranslation(['ui', 'errors']);
 
   // Not `error`, which each new try clears: the screen would flicker while the server is away.
-  if (query.errorUpdateCount === 0) return <Skeleton />;
+  if (query.errorUpdateCount === 0) return <Skeleton rows={isSmall ? 2 : 3} />;
 
   const fault = query.error ? faultOf(query.error) : 'no_answer';
+  const title = t(fault === 'no_answer' ? 'unreachable' : `errors:${fault}`);
+  const retry = { label: t('tryAgain'), onPress: query.refetch };
+  if (isSmall) return <Notice title={title} action={retry} />;
 
   return (
-    <EmptyState
-      icon="warning"
-      tone="warning"
-      title={t(fault === 'no_answer' ? 'unreachable' : `errors:${fault}`)}
-    >
-      <Button look="soft" label={t('tryAgain')} onPress={query.refetch} />
+    <EmptyState icon="warning" tone="warning" title={title}>
+      <Button look="soft" {...retry} />
     </EmptyState>
   );
 }
 
-export function Skeleton({ rows = 3 }: { rows?: number }): ReactNode {
+export function Skeleton({ rows }: { rows: number }): ReactNode {
   const { t } = useTranslation();
   const block = { height: 64, borderRadius: size.corner, backgroundColor: useColours().line };
 

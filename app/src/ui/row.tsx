@@ -85,5 +85,6 @@ const styles = StyleSheet.create({
     alignItems: 'center',
     columnGap: size.gap,
   },
-  words: { flexGrow: 1, flexShrink: 1 },
+  // If it could shrink too, Yoga would take its basis for zero, and never wrap.
+  words: { flexGrow: 1, minWidth: 0, maxWidth: '100%' },
 });

@@ -2,7 +2,7 @@ import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { IconButton } from './button.tsx';
 import { Icon } from './icon.tsx';
-import { Input } from './input.tsx';
+import { Input, LONG_TEXT_SCALE } from './input.tsx';
 import { Inline } from './stack.tsx';
 import { fieldBox, fieldInput } from './text-field.tsx';
 import { useColours } from './theme.ts';
@@ -35,6 +35,7 @@ export function SearchField({ value, placeholder, onChange }: Props): ReactNode 
         autoComplete="off"
         autoCorrect={false}
         enterKeyHint="search"
+        maxScale={LONG_TEXT_SCALE}
         style={fieldInput}
       />
       {value !== '' && (

@@ -17,6 +17,9 @@ export interface Letter {
 /** The mail server refuses this recipient for good, as for a domain with a typing error. */
 export class UndeliverableAddress extends OutsideFailure {}
 
+/** It says that the address itself is wrong. Any other refusal may be a fault in its own settings. */
+export class UnknownAddress extends UndeliverableAddress {}
+
 export interface Mailer {
   send(recipient: string, letter: Letter): Promise<void>;
   close(): void;
@@ -41,14 +44,29 @@ export function createMailer({ smtpUrl, mailFrom }: Settings): Mailer {
       try {
         await transport.sendMail({ from, to: recipient, subject, text });
       } catch (error) {
-        const { command, responseCode = 0 } = error as { command?: string; responseCode?: number };
-        const isForGood = command === 'RCPT TO' && responseCode >= 500;
-
-        throw new (isForGood ? UndeliverableAddress : OutsideFailure)('The mail server', error);
+        throw asFailure(error as SmtpError);
       } finally {
         waiting -= 1;
       }
     },
     close: () => transport.close(),
   };
+}
+
+interface SmtpError {
+  command?: string;
+  responseCode?: number;
+  response?: string;
+}
+
+// The enhanced status codes for a bad mailbox, domain or syntax, and for a domain that takes no mail.
+const BAD_ADDRESS = /^5\d\d[ -]5\.1\.(?:1|2|3|10)\b/u;
+
+function asFailure(error: SmtpError): OutsideFailure {
+  const { command, responseCode = 0, response = '' } = error;
+  const party = 'The mail server';
+
+  if (command !== 'RCPT TO' || responseCode < 500) return new OutsideFailure(party, error);
+
+  return new (BAD_ADDRESS.test(response) ? UnknownAddress : UndeliverableAddress)(party, error);
 }

@@ -5,7 +5,7 @@ import type { Database } from '../db/database.ts';
 import { attemptEach, takeDueRows } from '../jobs/due-work.ts';
 import type { Worker } from '../jobs/worker.ts';
 import type { Letters } from './letters.ts';
-import { UndeliverableAddress } from './mailer.ts';
+import { UnknownAddress } from './mailer.ts';
 
 /** Sends a letter in its reader's language if, and only if, the transaction commits. */
 export function queueMail(
@@ -53,8 +53,8 @@ export async function sendQueuedMail(worker: Worker): Promise<void> {
   for await (const due of takeDueRows(worker, 'outgoingMail')) {
     await attemptEach(worker, due, async (mail) => {
       await worker.mailer.send(mail.recipient, mail).catch((err: unknown) => {
-        if (!(err instanceof UndeliverableAddress)) throw err;
-        worker.log.warn({ err }, 'a letter was dropped, because its address is refused for good');
+        if (!(err instanceof UnknownAddress)) throw err;
+        worker.log.warn({ err }, 'a letter was dropped, because its address does not exist');
       });
       await worker.db.deleteFrom('outgoingMail').where('id', '=', mail.id).execute();
     });

@@ -24,8 +24,8 @@ interface Props {
 export function Checklist({ looseEnds, isOutdated }: Props): ReactNode {
   const { t } = useTranslation(['closing', 'errors']);
   const isBlocked = useAccount().state === 'blocked';
-  const isDisabled = useIsOffline() || isBlocked;
   const isNewPhone = useNewUntil() !== undefined;
+  const isDisabled = useIsOffline() || isBlocked || isNewPhone;
 
   const gather = useGatherInMain();
   const close = useCloseAccount();
@@ -54,14 +54,14 @@ export function Checklist({ looseEnds, isOutdated }: Props): ReactNode {
               label={t('title')}
               onConfirmed={close.mutate}
               isBusy={isBusy}
-              isDisabled={isDisabled || isNewPhone}
+              isDisabled={isDisabled}
             />
           )}
         </>
       }
     >
       {isBlocked && <Notice icon="lock" title={t('errors:account_blocked')} />}
-      <NewPhoneNotice />
+      <NewPhoneNotice about="closing" />
       {next ? (
         <Text colour="muted">{t('intro')}</Text>
       ) : (

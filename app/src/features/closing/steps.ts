@@ -3,7 +3,6 @@ import { StackActions, useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { potOrMain, useAccount } from '../../api/overview.ts';
-import { useNewUntil } from '../../api/phones.ts';
 import { useTransactions } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { IconName } from '../../ui/icon.tsx';
@@ -99,14 +98,13 @@ function useTransferStep(): Step {
   const { money } = useFormat();
   const navigation = useNavigation();
   const account = useAccount();
-  const mostCents = useNewUntil() ? limits.newPhoneCents : limits.transferCents;
   const step = { title: t('title'), icon: 'pay' } as const;
 
   const { totalCents, dailyLimit } = account;
   if (totalCents === 0) return { ...step, toDo: false };
 
   const leftTodayCents = dailyLimit.limitCents - dailyLimit.spentTodayCents;
-  const allowedCents = Math.min(leftTodayCents, mostCents);
+  const allowedCents = Math.min(leftTodayCents, limits.transferCents);
   const facts = { amount: money(totalCents), part: money(allowedCents) };
 
   if (allowedCents <= 0) {

@@ -6,8 +6,13 @@ import { useAccount, useIsOffline } from '../../api/overview.ts';
 import { openInPlaceOf } from '../../navigation/end-flow.ts';
 import { Button } from '../../ui/button.tsx';
 
+interface Props {
+  transaction: Transaction;
+  onLeave?: () => void;
+}
+
 /** Opens the transfer form, filled in as an earlier transfer was. */
-export function PayAgainButton({ transaction }: { transaction: Transaction }): ReactNode {
+export function PayAgainButton({ transaction, onLeave }: Props): ReactNode {
   const { t } = useTranslation('payees');
   const navigation = useNavigation();
   const isOffline = useIsOffline();
@@ -19,13 +24,12 @@ export function PayAgainButton({ transaction }: { transaction: Transaction }): R
   const { potId, amountCents, description, reference } = transaction;
   const transfer = { potId, payeeName, iban, amountCents: -amountCents, description, reference };
 
+  function open(): void {
+    onLeave?.();
+    navigation.dispatch(openInPlaceOf(['PaymentResult'], 'Transfer', transfer));
+  }
+
   return (
-    <Button
-      look="soft"
-      icon="again"
-      label={t('payAgain')}
-      onPress={() => navigation.dispatch(openInPlaceOf(['PaymentResult'], 'Transfer', transfer))}
-      isDisabled={isOffline}
-    />
+    <Button look="soft" icon="again" label={t('payAgain')} onPress={open} isDisabled={isOffline} />
   );
 }

@@ -3,6 +3,7 @@ import type { ReactNode } from 'react';
 import type { FieldValues } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { FormField, type Checked, type FormFieldProps } from '../../ui/form.tsx';
+import { LONG_TEXT_SCALE } from '../../ui/input.tsx';
 
 type Props<Values extends FieldValues> = Omit<FormFieldProps<Values>, 'label'>;
 
@@ -22,6 +23,7 @@ export function IbanField<Values extends FieldValues>(props: Props<Values>): Rea
       label={t('iban')}
       autoCapitalize="characters"
       tidy={inGroups}
+      maxScale={LONG_TEXT_SCALE}
       {...AS_TYPED}
       {...props}
     />

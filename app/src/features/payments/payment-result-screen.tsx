@@ -26,8 +26,12 @@ export function PaymentResultScreen({
   }, [device, state]);
 
   // Only a tap proves that the outcome was seen. Until then Home goes on telling it.
-  function finish(): void {
+  function noteSeen(): void {
     if (sent.unanswered && isKnown) void markAnswered(vault, sent.unanswered);
+  }
+
+  function finish(): void {
+    noteSeen();
     navigation.goBack();
   }
 
@@ -36,7 +40,9 @@ export function PaymentResultScreen({
       footer={
         <>
           {sent.merchant && <BackToMerchant merchant={sent.merchant} isTime={state === 'booked'} />}
-          {transaction?.failureReason && <PayAgainButton transaction={transaction} />}
+          {transaction?.failureReason && (
+            <PayAgainButton transaction={transaction} onLeave={noteSeen} />
+          )}
           <Button label={t('done')} onPress={finish} />
         </>
       }

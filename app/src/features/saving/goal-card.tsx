@@ -7,7 +7,7 @@ import { usePotHistory } from '../../api/pots.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Card } from '../../ui/card.tsx';
-import { Skeleton } from '../../ui/loaded.tsx';
+import { NotLoaded } from '../../ui/loaded.tsx';
 import { useAnnouncement } from '../../ui/notice.tsx';
 import { Row } from '../../ui/row.tsx';
 import { size } from '../../ui/theme.ts';
@@ -31,27 +31,24 @@ function Goal({ pot, plan }: { pot: Pot; plan: Plan }): ReactNode {
   const reached = dayReached(pot, [...earlier, now]);
 
   // Only its history says whether a goal that is past its date was ever reached.
-  if (!query.data && plan.targetDate < now.day) return null;
+  const knowsStanding = query.data !== undefined || now.day <= plan.targetDate;
 
   return (
     <Card>
-      <StandingRow plan={plan} now={now} reachedOn={reached?.day} />
-      {/* The list below already says so when the server cannot be reached. */}
-      {(query.data || query.errorUpdateCount === 0) && (
-        <View style={{ paddingVertical: size.gap }}>
-          {query.data ? (
-            <BalanceChart
-              colour={pot.colour}
-              plan={plan}
-              earlier={earlier}
-              now={now}
-              reached={reached}
-            />
-          ) : (
-            <Skeleton rows={2} />
-          )}
-        </View>
-      )}
+      {knowsStanding && <StandingRow plan={plan} now={now} reachedOn={reached?.day} />}
+      <View style={{ paddingVertical: size.gap }}>
+        {query.data ? (
+          <BalanceChart
+            colour={pot.colour}
+            plan={plan}
+            earlier={earlier}
+            now={now}
+            reached={reached}
+          />
+        ) : (
+          <NotLoaded query={query} isSmall />
+        )}
+      </View>
     </Card>
   );
 }

@@ -5,7 +5,11 @@ import { useFormat } from '../../i18n/format.ts';
 import { Notice } from '../../ui/notice.tsx';
 
 /** Says what has to wait: one thing, or by default the main ones. */
-export function NewPhoneNotice({ about }: { about?: 'unfreezing' | 'locking' }): ReactNode {
+export function NewPhoneNotice({
+  about,
+}: {
+  about?: 'unfreezing' | 'locking' | 'closing';
+}): ReactNode {
   const { t } = useTranslation('security', { keyPrefix: 'newPhone' });
   const { time } = useFormat();
   const newUntil = useNewUntil();

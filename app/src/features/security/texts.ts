@@ -26,6 +26,7 @@ export const en = {
   newPhone: {
     title: 'This new phone is limited until {{time}}',
     text: 'Until then it can send at most €1,000, and cannot change your details or log other phones out.',
+    closing: 'For your safety, it cannot close your account until then.',
     unfreezing: 'For your safety, it cannot unfreeze your card until then.',
     locking: 'For your safety, it cannot lock a pot or unlock one early until then.',
   },
@@ -57,6 +58,7 @@ export const nl: Translation<typeof en> = {
   newPhone: {
     title: 'Deze nieuwe telefoon is beperkt tot {{time}}',
     text: 'Tot dan kun je er hooguit €\u00A01.000 mee versturen, je gegevens niet wijzigen en andere telefoons niet uitloggen.',
+    closing: 'Voor je veiligheid kun je je rekening tot die tijd niet opheffen met deze telefoon.',
     unfreezing: 'Voor je veiligheid kun je je pas tot die tijd niet aanzetten met deze telefoon.',
     locking:
       'Voor je veiligheid kun je tot die tijd met deze telefoon geen potje op slot zetten of eerder openen.',

@@ -4,6 +4,7 @@ import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { Button } from '../../ui/button.tsx';
 import { FormField } from '../../ui/form.tsx';
+import { LONG_TEXT_SCALE } from '../../ui/input.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import type { TransferForm } from './transfer-form.ts';
 
@@ -37,6 +38,7 @@ export function RemittanceField({ form }: { form: TransferForm }): ReactNode {
           label={t('reference')}
           hint={t('referenceHint')}
           autoCapitalize="characters"
+          maxScale={LONG_TEXT_SCALE}
           autoComplete="off"
           autoCorrect={false}
         />

@@ -29,6 +29,10 @@ export function ReviewTransferScreen({
   const { amountCents, payeeName, iban, description, reference } = transfer;
   const account = useAccount();
   const pot = potOrMain(account, transfer.potId);
+  const obstacle =
+    account.state === 'open'
+      ? pot.lock && ('pot_locked' as const)
+      : (`account_${account.state}` as const);
 
   const check = useNameCheck({ payeeName, iban });
   const isCheckSlow = useHasLasted(check.isPending, PATIENCE_WITH_NAME_CHECK_MS);
@@ -48,7 +52,7 @@ export function ReviewTransferScreen({
       footer={
         <>
           <ErrorNotice error={refusal} text={t('payments:nothingLeft')} />
-          <FieldError text={pot.lock && !refusal ? t('errors:pot_locked') : undefined} isCentred />
+          <FieldError text={obstacle && !refusal ? t(`errors:${obstacle}`) : undefined} isCentred />
           <ConfirmButton
             // A warning that comes late closes the passcode's sheet, which would hide it.
             key={String(isWrongName)}
@@ -56,7 +60,7 @@ export function ReviewTransferScreen({
             onConfirmed={send}
             isBusy={isBusy || (check.isPending && !isCheckSlow)}
             look={isWrongName ? 'danger' : 'primary'}
-            isDisabled={pot.lock !== null || account.state !== 'open'}
+            isDisabled={obstacle !== null}
           />
         </>
       }
