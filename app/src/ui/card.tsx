@@ -1,7 +1,7 @@
 import { Children, type PropsWithChildren, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Stack } from './stack.tsx';
-import { useIsNarrow, useIsTextLarge } from './text-scale.ts';
+import { useIsNarrow } from './text-scale.ts';
 import { Text } from './text.tsx';
 import { size, useColours } from './theme.ts';
 
@@ -31,8 +31,7 @@ export function Section({ title, children }: PropsWithChildren<{ title: string }
 
 /** A name and its value. Where there is little room, the value goes below. */
 export function Fact({ name, value }: { name: string; value: string }): ReactNode {
-  const isNarrow = useIsNarrow();
-  const isStacked = useIsTextLarge() || isNarrow;
+  const isStacked = useIsNarrow();
 
   return (
     <Stack accessible gap={2} style={[styles.paragraph, !isStacked && styles.sideBySide]}>

@@ -40,7 +40,8 @@ export function Row({
   const isCramped = (useIsNarrow() && Boolean(figure)) || isTextLarge;
   const showsLeading = !isCramped || accessibility.role === 'checkbox';
 
-  const lines = Math.ceil(2 * useTextScale());
+  const scale = useTextScale();
+  const lines = Math.ceil(2 * scale);
   // One long word reads better cut short than broken in two.
   const titleLines = title.includes(' ') ? lines : lines - 1;
 
@@ -50,7 +51,7 @@ export function Row({
       <View style={styles.middle}>
         <Stack
           gap={0}
-          style={[styles.words, { flexBasis: isTextLarge ? '100%' : NARROWEST_WORDS }]}
+          style={[styles.words, { flexBasis: isTextLarge ? '100%' : NARROWEST_WORDS * scale }]}
         >
           <Text variant="strong" numberOfLines={titleLines}>
             {title}

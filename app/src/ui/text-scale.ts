@@ -13,11 +13,16 @@ export function useTextScale(maxScale: number = MAX_SCALE): number {
   return Math.min(use(TextScaleContext), maxScale);
 }
 
-/** Whether text is so large for this screen that it needs the full width. */
-export function useIsTextLarge(): boolean {
-  return useWindowDimensions().width / useTextScale() < NARROWEST_ROW;
+/** The width of a screen on which text of the usual size would have as much room. */
+function useWidthForText(): number {
+  return useWindowDimensions().width / useTextScale();
 }
 
 export function useIsNarrow(): boolean {
-  return useWindowDimensions().width < NARROW_PHONE;
+  return useWidthForText() < NARROW_PHONE;
+}
+
+/** Whether text is so large for this screen that it needs the full width. */
+export function useIsTextLarge(): boolean {
+  return useWidthForText() < NARROWEST_ROW;
 }
