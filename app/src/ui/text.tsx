@@ -1,36 +1,31 @@
 import type { ReactNode } from 'react';
-import { Text as NativeText, type TextProps, type TextStyle } from 'react-native';
+import { StyleSheet, Text as NativeText, type TextProps, type TextStyle } from 'react-native';
 import { font } from './fonts.ts';
 import { useTextScale } from './text-scale.ts';
 import { useColours, type Colour } from './theme.ts';
 
-interface Type {
-  fontFamily: string;
-  size: number;
-  line: number;
-  letterSpacing?: number;
-  /** What is large already grows less, as in the phones' own apps. */
-  maxScale?: number;
-}
-
-const variants = {
-  display: { fontFamily: font.bold, size: 38, line: 42, letterSpacing: -1.2, maxScale: 1.1 },
-  title: { fontFamily: font.bold, size: 28, line: 34, letterSpacing: -0.6, maxScale: 1.35 },
-  heading: { fontFamily: font.semibold, size: 18, line: 24, maxScale: 1.8 },
-  strong: { fontFamily: font.semibold, size: 16, line: 22 },
-  body: { fontFamily: font.regular, size: 16, line: 22 },
-  compact: { fontFamily: font.semibold, size: 15, line: 22 },
-  label: { fontFamily: font.semibold, size: 13, line: 18 },
-  caption: { fontFamily: font.regular, size: 13, line: 18 },
-} satisfies Record<string, Type>;
+const variants = StyleSheet.create({
+  display: { fontFamily: font.bold, fontSize: 38, lineHeight: 42, letterSpacing: -1.2 },
+  title: { fontFamily: font.bold, fontSize: 28, lineHeight: 34, letterSpacing: -0.6 },
+  heading: { fontFamily: font.semibold, fontSize: 18, lineHeight: 24 },
+  strong: { fontFamily: font.semibold, fontSize: 16, lineHeight: 22 },
+  body: { fontFamily: font.regular, fontSize: 16, lineHeight: 22 },
+  compact: { fontFamily: font.semibold, fontSize: 15, lineHeight: 22 },
+  label: { fontFamily: font.semibold, fontSize: 13, lineHeight: 18 },
+  caption: { fontFamily: font.regular, fontSize: 13, lineHeight: 18 },
+});
 
 export type Variant = keyof typeof variants;
 
-export function useType(variant: Variant, maxScale?: number): TextStyle {
-  const { fontFamily, size, line, letterSpacing, ...type }: Type = variants[variant];
-  const scale = useTextScale(maxScale ?? type.maxScale);
+// What is large already grows less, as in the phones' own apps.
+const MAX_SCALES: { [Name in Variant]?: number } = { display: 1.1, title: 1.35, heading: 1.8 };
 
-  return { fontFamily, letterSpacing, fontSize: size * scale, lineHeight: line * scale };
+export function useType(variant: Variant, maxScale?: number): TextStyle {
+  const type = variants[variant];
+  const scale = useTextScale(maxScale ?? MAX_SCALES[variant]);
+  if (scale === 1) return type;
+
+  return { ...type, fontSize: type.fontSize * scale, lineHeight: type.lineHeight * scale };
 }
 
 interface Props extends Omit<TextProps, 'allowFontScaling' | 'maxFontSizeMultiplier'> {
