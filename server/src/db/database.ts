@@ -24,8 +24,8 @@ export function openPool(
     // So that a server which vanishes half-way keeps no account locked.
     idle_in_transaction_session_timeout: 60 * SECOND_MS,
     types: parsers,
-    // Compiling a query takes longer than ours run. Not as the pool's own options, because those in
-    // the database's address would replace them.
+    // JIT takes longer than our queries run. These are set by a statement, because options in the
+    // database's address would replace the pool's own.
     // oxlint-disable-next-line typescript/no-misused-promises -- pg awaits it, whatever its types say.
     onConnect: (client) => client.query(`set jit = off; ${settings}`),
     ...config,

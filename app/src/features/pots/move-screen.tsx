@@ -89,6 +89,7 @@ function MoveForm({
       footer={
         <>
           <AmountPad text={text} onChange={setText} />
+          <ErrorNotice error={refusal} />
           <Button
             label={cents ? t('move.action', { amount: money(cents) }) : t('move.title')}
             onPress={() => send(valueOf(amount))}
@@ -98,7 +99,6 @@ function MoveForm({
         </>
       }
     >
-      <ErrorNotice error={refusal} />
       {/* With large text the amount goes first, or the keypad would hide it. */}
       <Stack style={{ flexGrow: 1, flexDirection: isTextLarge ? 'column-reverse' : 'column' }}>
         <Card>

@@ -51,6 +51,7 @@ export function TopupScreen({ navigation }: ScreenProps<'Topup'>): ReactNode {
       footer={
         <>
           <AmountPad text={text} onChange={setText} />
+          <ErrorNotice error={checkOut.error} text={t('nothingTaken')} />
           <Button
             label={cents ? t('action', { amount: money(cents) }) : t('ideal.title')}
             onPress={() => checkOut.mutate(valueOf(amount), { onSuccess: showResult })}
@@ -60,7 +61,6 @@ export function TopupScreen({ navigation }: ScreenProps<'Topup'>): ReactNode {
         </>
       }
     >
-      <ErrorNotice error={checkOut.error} text={t('nothingTaken')} />
       <Card>
         <PotChoice side="to" pot={pot} amountCents={cents} onChange={setPotId} />
       </Card>
