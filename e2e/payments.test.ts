@@ -91,9 +91,59 @@ test('an app that is killed while it waits tells the outcome at its next start',
   await page.reload();
   await app.typeDigits();
 
-  await expect(app.alert('Payment booked')).toContainText('€10.00 to Woning Verhuur');
+  await expect(app.banner('Payment booked')).toContainText('€10.00 to Woning Verhuur');
   await app.tap('OK');
-  await expect(app.alert('')).toHaveCount(0);
+  await expect(app.banner('')).toHaveCount(0);
+});
+
+test('a lost reply is told on any screen, and paying again meanwhile pays once', async ({
+  page,
+  app,
+  anna,
+}) => {
+  const payFromTab = async () => {
+    await app.row('To any IBAN').click();
+    await app.fillTransfer('10');
+    await app.tap('Continue', 'Pay €10.00');
+    await app.typeDigits();
+  };
+  await app.enterAs(anna);
+  await page.route('**/resolution', (route) => route.abort());
+  await page.route('**/transfers', (route) => route.fetch().then(() => route.abort()), {
+    times: 1,
+  });
+
+  await app.openTab('Pay');
+  await payFromTab();
+  await app.tap('Done');
+  await expect(app.banner('Checking what happened')).toContainText('€10.00 to Woning Verhuur');
+
+  await payFromTab();
+  await expect(app.heading('Payment booked')).toBeVisible();
+  await app.tap('Done');
+  await expect(app.banner('')).toHaveCount(0);
+  expect(await anna.balances()).toEqual({ Main: 90_00 });
+});
+
+test('"This was not sent" goes once the same payment is made after all', async ({
+  page,
+  app,
+  anna,
+}) => {
+  await app.enterAs(anna);
+  await page.route(/\/(transfers|resolution)$/u, (route) => route.abort());
+  await app.startTransfer('10');
+  await app.typeDigits();
+  await app.tap('Done');
+
+  await page.unrouteAll();
+  await expect(app.banner('This was not sent')).toContainText('€10.00 to Woning Verhuur');
+  await app.startTransfer('10');
+  await app.typeDigits();
+
+  await expect(app.heading('Payment booked')).toBeVisible();
+  await expect(app.banner('')).toHaveCount(0);
+  expect(await anna.balances()).toEqual({ Main: 90_00 });
 });
 
 test('a payment confirmed without a connection is told at once, and never sent later', async ({

@@ -3,7 +3,7 @@ import { addDays, monthOf } from '@pots/contract';
 import { expect, test } from './support/fixtures.ts';
 import { inEachLook } from './support/looks.ts';
 
-inEachLook(({ language, texts: { errors, profile, statements, ui }, see }) => {
+inEachLook(({ language, texts: { profile, statements, ui }, see }) => {
   const [statementFile, overviewFile] =
     language === 'nl' ? ['afschrift', 'jaaroverzicht'] : ['statement', 'annual-overview'];
 
@@ -48,7 +48,7 @@ inEachLook(({ language, texts: { errors, profile, statements, ui }, see }) => {
     await page.getByRole('radio', { name: 'CAMT.053' }).click();
     await page.route('**/statements/*', (route) => route.abort());
     await app.tap(statements.share);
-    await see('statement-failed', app.alert(errors.no_answer));
+    await see('statement-failed', app.alert(ui.unreachable));
     await page.unrouteAll();
     expect((await share(statements.share)).text).toContain('<Nm>Zoë Łukasz</Nm>');
 

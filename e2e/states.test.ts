@@ -184,7 +184,7 @@ inEachLook(({ texts, see }) => {
     await see('result-unknown', app.heading(payments.unknown.title));
     await app.tap(ui.done);
     await page.unrouteAll();
-    await see('home-not-sent', app.alert(payments.notSent));
+    await see('home-not-sent', app.banner(payments.notSent));
     await app.tap(payments.understood, texts.pots.home.addMoney);
 
     await app.row(topups.ideal.text).click();

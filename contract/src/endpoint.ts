@@ -43,3 +43,9 @@ export function answersWithFile(...fileTypes: string[]): {
 export function hasBody(endpoint: Endpoint): boolean {
   return endpoint.method !== 'GET' && endpoint.method !== 'DELETE';
 }
+
+export function takesIdempotencyKey({ input }: Endpoint): boolean {
+  const fields = input instanceof z.ZodPipe ? input.in : input;
+
+  return fields instanceof z.ZodObject && 'idempotencyKey' in fields.shape;
+}

@@ -31,7 +31,7 @@ export {
   tidy,
 } from './rules/text.ts';
 
-export { hasBody, type Endpoint } from './endpoint.ts';
+export { hasBody, takesIdempotencyKey, type Endpoint } from './endpoint.ts';
 export {
   endpointNames,
   endpoints,

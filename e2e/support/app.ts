@@ -19,6 +19,7 @@ export class App {
   field = (name: Name) => this.screen.getByRole('textbox', { name, exact: true });
   heading = (name: Name) => this.screen.getByRole('heading', { name, exact: true });
   alert = (text: Name) => this.screen.getByRole('alert').filter({ hasText: text });
+  banner = (text: Name) => this.screen.getByRole('status').filter({ hasText: text });
   row = (text: Name) => this.screen.getByRole('button').filter({ hasText: text });
   pot = (name: string) => this.row(name).and(this.screen.getByTestId('pot'));
   toggle = (name: Name) => this.screen.getByRole('switch', { name });

@@ -1,16 +1,17 @@
-import type { Client, Overview } from '@pots/contract';
-import { useMutation, type UseMutationResult } from '@tanstack/react-query';
+import type { Overview } from '@pots/contract';
 import { useSession } from '../session/use-session.ts';
+import type { Api } from './api.ts';
 import { changeOverview, refreshOverview } from './overview.ts';
+import { useAction, type Action } from './use-action.ts';
 
 /** For a request that changes the overview and moves no money. `apply` shows its result at once. */
 export function useAccountChange<Answer, Variables = void>(
-  request: (api: Client, variables: Variables) => Promise<Answer>,
+  request: (api: Api, variables: Variables) => Promise<Answer>,
   apply: (answer: Answer, variables: Variables, overview: Overview) => Partial<Overview>,
-): UseMutationResult<Answer, Error, Variables> {
+): Action<Answer, Variables> {
   const { api, queryClient } = useSession();
 
-  return useMutation({
+  return useAction({
     mutationFn: (variables: Variables) => request(api, variables),
     onSuccess: (answer, variables) =>
       changeOverview(queryClient, (overview) => apply(answer, variables, overview)),

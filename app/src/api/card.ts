@@ -1,10 +1,11 @@
-import type { Card, Client } from '@pots/contract';
-import type { UseMutationResult } from '@tanstack/react-query';
+import type { Card } from '@pots/contract';
 import { useAccountChange } from './account-change.ts';
+import type { Api } from './api.ts';
+import type { Action } from './use-action.ts';
 
 /** For a request that answers with the card as it now is. */
 export function useCardChange<Variables = void>(
-  change: (api: Client, variables: Variables) => Promise<Card>,
-): UseMutationResult<Card, Error, Variables> {
+  change: (api: Api, variables: Variables) => Promise<Card>,
+): Action<Card, Variables> {
   return useAccountChange(change, (card) => ({ card }));
 }

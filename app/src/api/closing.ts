@@ -1,16 +1,10 @@
 import { NoAnswer, type LooseEnds, type SigningKey } from '@pots/contract';
-import {
-  keepPreviousData,
-  useMutation,
-  useQuery,
-  type UseMutationResult,
-  type UseQueryResult,
-} from '@tanstack/react-query';
-import { v4 as newKey } from 'uuid';
+import { keepPreviousData, useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useSession } from '../session/use-session.ts';
 import { useAccountChange } from './account-change.ts';
 import { sendMove } from './money-actions.ts';
 import { potOrMain, refreshOverview, useAccount } from './overview.ts';
+import { useAction, type Action } from './use-action.ts';
 
 export function useLooseEnds(): UseQueryResult<LooseEnds> {
   const { api } = useSession();
@@ -25,14 +19,13 @@ export function useLooseEnds(): UseQueryResult<LooseEnds> {
 }
 
 /** Brings the unpaid interest, and the money of every pot that is open, to Main. */
-export function useGatherInMain(): UseMutationResult<void, Error, LooseEnds> {
+export function useGatherInMain(): Action<void, LooseEnds> {
   const session = useSession();
   const account = useAccount();
 
-  return useMutation({
+  return useAction({
     async mutationFn({ unpaidInterestCents }) {
-      // The key need not be saved: the same interest is never paid twice.
-      if (unpaidInterestCents > 0) await session.api.payInterestNow({ idempotencyKey: newKey() });
+      if (unpaidInterestCents > 0) await session.api.payInterestNow({});
 
       const main = potOrMain(account, undefined);
       const filled = account.pots.filter((pot) => pot !== main && pot.balanceCents > 0);
@@ -46,9 +39,9 @@ export function useGatherInMain(): UseMutationResult<void, Error, LooseEnds> {
   });
 }
 
-export function useCloseAccount(): UseMutationResult<unknown, Error, SigningKey> {
+export function useCloseAccount(): Action<unknown, SigningKey> {
   return useAccountChange(
-    (api, key: SigningKey) => api.closeAccount({ idempotencyKey: newKey() }, key),
+    (api, key: SigningKey) => api.closeAccount({}, key),
     () => ({ state: 'closed' }),
   );
 }

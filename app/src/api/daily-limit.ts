@@ -1,7 +1,6 @@
 import type { DailyLimit, SigningKey } from '@pots/contract';
-import type { UseMutationResult } from '@tanstack/react-query';
-import { v4 as newKey } from 'uuid';
 import { useAccountChange } from './account-change.ts';
+import type { Action } from './use-action.ts';
 
 interface LimitChange {
   limitCents: number;
@@ -9,12 +8,10 @@ interface LimitChange {
   key?: SigningKey;
 }
 
-export function useChangeDailyLimit(): UseMutationResult<DailyLimit, Error, LimitChange> {
+export function useChangeDailyLimit(): Action<DailyLimit, LimitChange> {
   return useAccountChange(
     (api, { limitCents, key }: LimitChange) =>
-      key
-        ? api.raiseDailyLimit({ limitCents, idempotencyKey: newKey() }, key)
-        : api.lowerDailyLimit({ limitCents }),
+      key ? api.raiseDailyLimit({ limitCents }, key) : api.lowerDailyLimit({ limitCents }),
     (dailyLimit) => ({ dailyLimit }),
   );
 }

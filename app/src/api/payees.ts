@@ -1,11 +1,8 @@
-import type { Client, Input, NameCheck, Output, Payee } from '@pots/contract';
-import {
-  useMutation,
-  useQuery,
-  type UseMutationResult,
-  type UseQueryResult,
-} from '@tanstack/react-query';
+import type { Input, NameCheck, Output, Payee } from '@pots/contract';
+import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useSession } from '../session/use-session.ts';
+import type { Api } from './api.ts';
+import { useAction, type Action } from './use-action.ts';
 
 const PAYEES = ['payees'];
 
@@ -17,11 +14,11 @@ export function usePayees(): UseQueryResult<Payee[]> {
 
 /** For a request that answers with the new list. */
 export function usePayeeChange<Variables = void>(
-  change: (api: Client, variables: Variables) => Promise<Output<'listPayees'>>,
-): UseMutationResult<unknown, Error, Variables> {
+  change: (api: Api, variables: Variables) => Promise<Output<'listPayees'>>,
+): Action<unknown, Variables> {
   const { api, queryClient } = useSession();
 
-  return useMutation({
+  return useAction({
     mutationFn: (variables: Variables) => change(api, variables),
     onSuccess: ({ payees }) => queryClient.setQueryData(PAYEES, payees),
     // The request may have worked, with only its reply lost.

@@ -1,11 +1,7 @@
 import type { SignedInPhone, SigningKey } from '@pots/contract';
-import {
-  useMutation,
-  useQuery,
-  type UseMutationResult,
-  type UseQueryResult,
-} from '@tanstack/react-query';
+import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useSession } from '../session/use-session.ts';
+import { useAction, type Action } from './use-action.ts';
 
 const PHONES = ['phones'];
 const NEW_PHONE_POLL_MS = 30_000;
@@ -29,10 +25,10 @@ function newUntilOf(phones: SignedInPhone[] | undefined): string | undefined {
   return phones?.find(({ isThisPhone }) => isThisPhone)?.newUntil ?? undefined;
 }
 
-export function useSignOutPhone(phoneId: string): UseMutationResult<unknown, Error, SigningKey> {
+export function useSignOutPhone(phoneId: string): Action<unknown, SigningKey> {
   const { api, queryClient } = useSession();
 
-  return useMutation({
+  return useAction({
     mutationFn: (key) => api.signOutPhone({ phoneId }, key),
     onSettled: () => queryClient.invalidateQueries({ queryKey: PHONES }),
   });

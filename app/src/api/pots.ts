@@ -1,12 +1,14 @@
-import type { Client, Output, Pot } from '@pots/contract';
-import { useQuery, type UseMutationResult, type UseQueryResult } from '@tanstack/react-query';
+import type { Output, Pot } from '@pots/contract';
+import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useSession } from '../session/use-session.ts';
 import { useAccountChange } from './account-change.ts';
+import type { Api } from './api.ts';
+import type { Action } from './use-action.ts';
 
 /** For a request that answers with one pot as it now is. */
 export function usePotChange<Variables = void>(
-  change: (api: Client, variables: Variables) => Promise<Pot>,
-): UseMutationResult<Pot, Error, Variables> {
+  change: (api: Api, variables: Variables) => Promise<Pot>,
+): Action<Pot, Variables> {
   return useAccountChange(change, (pot, _variables, { pots }) => {
     const others = pots.filter(({ id }) => id !== pot.id);
 

@@ -1,11 +1,8 @@
-import type { Client, Language, Profile } from '@pots/contract';
-import {
-  useMutation,
-  useQuery,
-  type UseMutationResult,
-  type UseQueryResult,
-} from '@tanstack/react-query';
+import type { Language, Profile } from '@pots/contract';
+import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useSession } from '../session/use-session.ts';
+import type { Api } from './api.ts';
+import { useAction, type Action } from './use-action.ts';
 
 const PROFILE = ['profile'];
 const REVIEW_POLL_MS = 2000;
@@ -24,11 +21,11 @@ export function useProfile(): UseQueryResult<Profile> {
 
 /** For a request that answers with the new profile. */
 export function useProfileChange<Variables = void>(
-  change: (api: Client, variables: Variables) => Promise<Profile>,
-): UseMutationResult<Profile, Error, Variables> {
+  change: (api: Api, variables: Variables) => Promise<Profile>,
+): Action<Profile, Variables> {
   const { api, queryClient } = useSession();
 
-  return useMutation({
+  return useAction({
     mutationFn: (variables: Variables) => change(api, variables),
     onSuccess: (profile) => queryClient.setQueryData(PROFILE, profile),
     // The request may have worked, with only its reply lost.

@@ -4,7 +4,7 @@ import type { Reason, RefusalCode } from '@pots/contract';
 export type Fault = Reason | RefusalCode | 'no_answer' | 'unexpected';
 
 export const en: Record<Fault, string> = {
-  no_answer: "Can't reach Pots right now, try again",
+  no_answer: 'No answer from Pots, so this may have worked. Try again to be sure',
   unexpected: 'Something went wrong, try again',
 
   required: 'Fill this in',
@@ -115,7 +115,8 @@ export const en: Record<Fault, string> = {
 };
 
 export const nl: Record<Fault, string> = {
-  no_answer: 'Pots is nu niet bereikbaar, probeer het opnieuw',
+  no_answer:
+    'Geen antwoord van Pots, dus misschien is het gelukt. Probeer het voor de zekerheid opnieuw',
   unexpected: 'Er ging iets mis, probeer het opnieuw',
 
   required: 'Vul dit in',

@@ -1,23 +1,24 @@
 import { dayOf, monthOf } from '@pots/contract';
 import { useMemo, type PropsWithChildren, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { SafeAreaInsetsContext, useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useInterest, useInterestMonth } from '../api/interest.ts';
+import { useUnattended } from '../api/money-actions.ts';
 import { LiveContext, useAccount, useLiveOverview, useToday } from '../api/overview.ts';
 import { usePayees } from '../api/payees.ts';
 import { useMailLanguage, useProfile } from '../api/profile.ts';
 import { useRunningPromotions } from '../api/promotions.ts';
 import { useTransactions } from '../api/transactions.ts';
 import { LogOutButton } from '../features/auth/log-out-button.tsx';
+import { OutcomeBanner } from '../features/payments/outcome-banner.tsx';
 import { useFormat } from '../i18n/format.ts';
+import { Banner, BelowBanner } from '../ui/banner.tsx';
 import { useIsFirstFrame } from '../ui/first-frame.ts';
-import { Icon } from '../ui/icon.tsx';
 import { NotLoaded } from '../ui/loaded.tsx';
-import { useAnnouncement } from '../ui/notice.tsx';
-import { Screen, TabTitle, useEdges } from '../ui/screen.tsx';
-import { Inline } from '../ui/stack.tsx';
-import { Text } from '../ui/text.tsx';
-import { size, useColours } from '../ui/theme.ts';
+import { Screen, TabTitle } from '../ui/screen.tsx';
+import { useHasLasted } from '../ui/use-has-lasted.ts';
+
+// A payment passes from its form to its result screen without a banner flashing in between.
+const HANDOVER_MS = 200;
 
 /** Loads the account once for all screens, keeps it fresh, and says so when it cannot. */
 export function LiveAccount({ children }: PropsWithChildren): ReactNode {
@@ -25,9 +26,8 @@ export function LiveAccount({ children }: PropsWithChildren): ReactNode {
   const account = query.data;
   const live = useMemo(() => account && { account, isOffline }, [account, isOffline]);
   const isFirstFrame = useIsFirstFrame();
-
-  const insets = useSafeAreaInsets();
-  const insetsBelowBanner = useMemo(() => ({ ...insets, top: 0 }), [insets]);
+  const unanswered = useUnattended();
+  const needsTelling = useHasLasted(unanswered !== undefined, HANDOVER_MS);
 
   if (!live) {
     return (
@@ -43,10 +43,15 @@ export function LiveAccount({ children }: PropsWithChildren): ReactNode {
   return (
     <LiveContext value={live}>
       {!isFirstFrame && <InTheBackground />}
-      {isOffline && <OfflineBanner updatedAt={new Date(query.dataUpdatedAt)} />}
-      <SafeAreaInsetsContext value={isOffline ? insetsBelowBanner : insets}>
-        {children}
-      </SafeAreaInsetsContext>
+      <BelowBanner
+        banner={isOffline && <OfflineBanner updatedAt={new Date(query.dataUpdatedAt)} />}
+      >
+        <BelowBanner
+          banner={needsTelling && unanswered && <OutcomeBanner unanswered={unanswered} />}
+        >
+          {children}
+        </BelowBanner>
+      </BelowBanner>
     </LiveContext>
   );
 }
@@ -71,26 +76,7 @@ function OfflineBanner({ updatedAt }: { updatedAt: Date }): ReactNode {
 
   const day = dayOf(updatedAt);
   const time = format.time(updatedAt);
-  const text = t('offlineSince', {
-    when: day === useToday() ? time : `${format.date(day)}, ${time}`,
-  });
-  useAnnouncement(text);
+  const when = day === useToday() ? time : `${format.date(day)}, ${time}`;
 
-  return (
-    <Inline
-      role="status"
-      gap={8}
-      style={{
-        paddingHorizontal: size.margin,
-        paddingTop: useEdges().top,
-        paddingBottom: size.gap,
-        backgroundColor: useColours().warningGround,
-      }}
-    >
-      <Icon name="offline" colour="warning" size={16} />
-      <Text variant="label" colour="warning" style={{ flex: 1 }}>
-        {text}
-      </Text>
-    </Inline>
-  );
+  return <Banner icon="offline" title={t('offlineSince', { when })} />;
 }

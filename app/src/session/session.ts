@@ -1,5 +1,6 @@
-import { createClient, type Client, type Tokens } from '@pots/contract';
+import { createClient, type Tokens } from '@pots/contract';
 import type { QueryClient } from '@tanstack/react-query';
+import { createApi, type Api } from '../api/api.ts';
 import { createQueryClient } from '../api/query-client.ts';
 import type { Device } from '../device/device.ts';
 import { keepForOffline } from './offline-cache.ts';
@@ -11,7 +12,7 @@ export type Ending = 'loggedOut' | 'forgotPasscode' | 'tooManyTries' | 'signedOu
 export interface Session {
   device: Device;
   vault: Vault;
-  api: Client;
+  api: Api;
   queryClient: QueryClient;
   /** Why the session before this one ended. */
   lastEnding: Ending | undefined;
@@ -35,11 +36,12 @@ export async function openSession(options: SessionOptions): Promise<Session> {
   const queryClient = createQueryClient();
   const wipeCache = await keepForOffline(queryClient, device.storage, vault);
 
-  const api = createClient(apiUrl, {
+  const client = createClient(apiUrl, {
     tokens: () => tokensOf(vault),
     saveTokens: (tokens) => vault.save({ tokens }),
     onSignedOut: () => end('signedOutByBank'),
   });
+  const api = createApi(client);
 
   function end(ending: Ending): void {
     if (!vault.isOpen()) return;

@@ -2,6 +2,7 @@ import { StatusBar } from 'expo-status-bar';
 import type { PropsWithChildren, ReactNode } from 'react';
 import { KeyboardAvoidingView, useColorScheme } from 'react-native';
 import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
+import { DoubleTapGuard } from './double-tap-guard.tsx';
 import { TextScaleContext } from './text-scale.ts';
 import { IsDarkContext, useColours } from './theme.ts';
 
@@ -15,6 +16,7 @@ export function AppFrame({
       <TextScaleContext value={textScale}>
         <StatusBar style="auto" />
         <Canvas>{children}</Canvas>
+        <DoubleTapGuard />
       </TextScaleContext>
     </IsDarkContext>
   );

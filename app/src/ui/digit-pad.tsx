@@ -79,6 +79,7 @@ export function DigitPad({
         onDigit={(digit) => void change(digits + digit)}
         onErase={() => void change(digits.slice(0, -1))}
         extraKey={extraKey}
+        isAtLastDigit={digits.length === length - 1}
       />
     </>
   );

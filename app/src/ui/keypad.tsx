@@ -17,9 +17,11 @@ interface Props {
   onErase: () => void;
   /** To the left of the zero. */
   extraKey?: Key;
+  /** The next digit ends the typing, so a double tap must not reach what follows. */
+  isAtLastDigit?: boolean;
 }
 
-export function Keypad({ onDigit, onErase, extraKey }: Props): ReactNode {
+export function Keypad({ onDigit, onErase, extraKey, isAtLastDigit }: Props): ReactNode {
   const { t } = useTranslation();
   const height = Math.min(60, useWindowDimensions().height / 14);
 
@@ -35,6 +37,7 @@ export function Keypad({ onDigit, onErase, extraKey }: Props): ReactNode {
             key={key.label}
             aria-label={key.label}
             onPress={key.onPress}
+            isRepeatable={key === erase || !isAtLastDigit}
             style={[styles.key, { height }]}
           >
             {key.icon ? (

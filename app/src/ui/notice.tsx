@@ -78,11 +78,22 @@ export function faultOf(error: unknown): Fault {
   return error instanceof NoAnswer ? 'no_answer' : 'unexpected';
 }
 
-/** Why a request failed, if it did. */
-export function ErrorNotice({ error, text }: { error: unknown; text?: string }): ReactNode {
-  const { t } = useTranslation('errors');
+interface ErrorProps {
+  error: unknown;
+  text?: string;
+  /** Nothing comes of the request unless it is answered, as with a download. */
+  changesNothing?: boolean;
+}
 
-  return error ? <Notice tone="danger" title={t(faultOf(error))} text={text} /> : null;
+/** Why a request failed, if it did. A change that got no answer is not shown as a failure. */
+export function ErrorNotice({ error, text, changesNothing }: ErrorProps): ReactNode {
+  const { t } = useTranslation(['errors', 'ui']);
+  if (!error) return null;
+
+  const fault = faultOf(error);
+  if (fault !== 'no_answer') return <Notice tone="danger" title={t(fault)} text={text} />;
+
+  return <Notice icon="offline" title={t(changesNothing ? 'ui:unreachable' : fault)} text={text} />;
 }
 
 /** What is wrong with a field, to stand beside it. */

@@ -7,6 +7,7 @@ import {
   type ReactNode,
 } from 'react';
 import { Modal, Platform, StyleSheet, View } from 'react-native';
+import { DoubleTapGuard } from './double-tap-guard.tsx';
 
 type ShowOnTop = (content: ReactNode) => void;
 
@@ -48,6 +49,7 @@ function OwnWindow({ title, onClose, children }: Props): ReactNode {
           {onTop}
         </View>
       )}
+      <DoubleTapGuard />
     </Modal>
   );
 }

@@ -1,7 +1,7 @@
 import { parseCode } from '@pots/contract';
-import { useMutation } from '@tanstack/react-query';
 import { useState, type PropsWithChildren, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useAction } from '../../api/use-action.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
 import { faultOf, Notice } from '../../ui/notice.tsx';
@@ -21,7 +21,7 @@ interface Props extends PropsWithChildren {
 export function CodeForm({ header, email, challengeId, onCode, children }: Props): ReactNode {
   const { t } = useTranslation(['auth', 'ui']);
   const [text, setText] = useState('');
-  const confirm = useMutation({ mutationFn: onCode });
+  const confirm = useAction({ mutationFn: onCode });
 
   function type(typed: string): void {
     if (confirm.isPending) return;
@@ -68,7 +68,7 @@ function Resend({
 }): ReactNode {
   const { t } = useTranslation('auth');
   const { api } = useSession();
-  const resend = useMutation({
+  const resend = useAction({
     mutationFn: () => api.resendCode({ challengeId }),
     onSuccess: onResent,
   });

@@ -1,10 +1,10 @@
 import { yupResolver } from '@hookform/resolvers/yup';
 import { parseEmail, parsePassword } from '@pots/contract';
-import { useMutation } from '@tanstack/react-query';
 import type { ReactNode } from 'react';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { object, string, type InferType } from 'yup';
+import { useAction } from '../../api/use-action.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
@@ -51,7 +51,7 @@ export function CredentialsScreen({
   });
   useOnFormChange(form, ({ email }) => void vault.save({ signIn: { flow, email } }));
 
-  const askForCode = useMutation({
+  const askForCode = useAction({
     async mutationFn({ email, password, newEmail }: InferType<typeof schema>) {
       const begun = choosesEmail
         ? { newEmail, ...(await api.recoverEmail({ email, password, newEmail, language })) }

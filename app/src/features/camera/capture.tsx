@@ -1,8 +1,8 @@
 import type { PhotoKind } from '@pots/contract';
-import { useMutation } from '@tanstack/react-query';
 import { useEffect, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Image } from 'react-native';
+import { useAction } from '../../api/use-action.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
@@ -24,7 +24,7 @@ export function Capture({ kind, send, onSent }: Props): ReactNode {
   // No picture of an ID stays behind on the phone.
   useEffect(() => () => device.forgetPhotos(), [device]);
 
-  const upload = useMutation({
+  const upload = useAction({
     mutationFn: async (uri: string) => send(await device.readPhoto(uri)),
   });
 

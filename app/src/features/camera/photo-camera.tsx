@@ -1,7 +1,7 @@
-import { useMutation } from '@tanstack/react-query';
 import type { CameraView } from 'expo-camera';
 import { useRef, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useAction } from '../../api/use-action.ts';
 import type { CameraProps } from '../../device/device.ts';
 import { Button } from '../../ui/button.tsx';
 import { Text } from '../../ui/text.tsx';
@@ -13,7 +13,7 @@ export function PhotoCamera({ kind, onPhoto }: CameraProps): ReactNode {
   const camera = useRef<CameraView>(null);
   const [isReady, setIsReady] = useState(false);
 
-  const shoot = useMutation({
+  const shoot = useAction({
     mutationFn: async () => camera.current?.takePictureAsync({ quality: 0.7, imageType: 'jpg' }),
     onSuccess: (picture) => picture && onPhoto(picture.uri),
   });

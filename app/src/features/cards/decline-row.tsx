@@ -1,12 +1,12 @@
 import { dayOf, isLinkedTo, type Decline, type Pot } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
-import { useMutation } from '@tanstack/react-query';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { sendMove } from '../../api/money-actions.ts';
 import { potOrMain, useAccount, useIsOffline, useToday } from '../../api/overview.ts';
 import { useCardChange } from '../../api/card.ts';
 import { useTransactions } from '../../api/transactions.ts';
+import { useAction } from '../../api/use-action.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Badge } from '../../ui/badge.tsx';
@@ -100,7 +100,7 @@ function FillUp({ pot, amountCents }: { pot: Pot; amountCents: number }): ReactN
   const others = useAccount().pots.filter((other) => other !== pot);
   const source = potToDrawOn(others, amountCents);
 
-  const move = useMutation({
+  const move = useAction({
     mutationFn: (from: Pot) => sendMove(session, { from, to: pot, amountCents }),
     onSuccess: (sent) => sent.unanswered && navigation.navigate('PaymentResult', sent),
   });
@@ -114,7 +114,7 @@ function FillUp({ pot, amountCents }: { pot: Pot; amountCents: number }): ReactN
     <RemedyButton
       label={t('mend.move', { amount: money(amountCents), pot: source.name })}
       onPress={() => move.mutate(source)}
-      isBusy={move.isPending}
+      isBusy={move.isPending || move.data?.transaction !== undefined}
       error={move.error}
     />
   );

@@ -1,7 +1,6 @@
-import { fullName, Refusal, type SigningKey } from '@pots/contract';
-import { useState, type ReactNode } from 'react';
+import { fullName, type SigningKey } from '@pots/contract';
+import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { v4 as newKey } from 'uuid';
 import { useCardChange } from '../../api/card.ts';
 import { useProfile } from '../../api/profile.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
@@ -16,15 +15,10 @@ import { AddressFact } from '../profile/address-fact.tsx';
 export function OrderCardScreen({ navigation }: ScreenProps<'OrderCard'>): ReactNode {
   const { t } = useTranslation('cards', { keyPrefix: 'order' });
   const profile = useProfile();
-  // Kept until there is a definite answer, so that a lost reply orders no second card.
-  const [idempotencyKey, setIdempotencyKey] = useState(() => newKey());
-  const order = useCardChange((api, key: SigningKey) => api.orderCard({ idempotencyKey }, key));
+  const order = useCardChange((api, key: SigningKey) => api.orderCard({}, key));
 
   const placeOrder = (key: SigningKey): void =>
-    order.mutate(key, {
-      onSuccess: () => navigation.goBack(),
-      onError: (error) => error instanceof Refusal && setIdempotencyKey(newKey()),
-    });
+    order.mutate(key, { onSuccess: () => navigation.goBack() });
 
   return (
     <Screen

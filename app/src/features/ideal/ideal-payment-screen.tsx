@@ -1,9 +1,10 @@
 import { Refusal, type IdealRequest, type SigningKey } from '@pots/contract';
-import { useMutation, useQuery } from '@tanstack/react-query';
+import { useQuery } from '@tanstack/react-query';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { sendOnce } from '../../api/money-actions.ts';
 import { potOrMain, useAccount } from '../../api/overview.ts';
+import { useAction } from '../../api/use-action.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
@@ -71,7 +72,7 @@ function PayOrCancel({
   const pot = potOrMain(account, potId);
   const obstacle = obstacleTo(amountCents, paymentCeilings(account, pot));
 
-  const cancel = useMutation({ mutationFn: () => session.api.cancelIdealRequest(params) });
+  const cancel = useAction({ mutationFn: () => session.api.cancelIdealRequest(params) });
   const { send, isBusy, refusal } = useSend(
     (key: SigningKey) =>
       sendOnce(session, { amountCents, recipient: merchantName }, (idempotencyKey) =>

@@ -1,7 +1,8 @@
-import { useMutation, useQuery } from '@tanstack/react-query';
+import { useQuery } from '@tanstack/react-query';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useIsOffline } from '../../api/overview.ts';
+import { useAction } from '../../api/use-action.ts';
 import { useSecrets, useSession } from '../../session/use-session.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { ErrorNotice, Notice } from '../../ui/notice.tsx';
@@ -18,7 +19,7 @@ export function NotificationSwitch(): ReactNode {
     queryFn: () => device.push.isAllowed(),
   });
 
-  const choose = useMutation({
+  const choose = useAction({
     async mutationFn(isWanted: boolean) {
       const pushToken = isWanted ? await device.push.askForToken() : null;
 

@@ -1,7 +1,7 @@
 import type { SigningKey } from '@pots/contract';
-import { useMutation } from '@tanstack/react-query';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useAction } from '../../api/use-action.ts';
 import type { BiometricKind } from '../../device/device.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
@@ -23,7 +23,7 @@ export function BiometricsOfferScreen({
   const { t } = useTranslation('passcode');
   const session = useSession();
 
-  const enable = useMutation({
+  const enable = useAction({
     mutationFn: () => enableBiometrics(session, passcodeKey, { kind, prompt: t(`${kind}.use`) }),
     onSuccess: (outcome) => outcome === 'enabled' && onDone(),
   });

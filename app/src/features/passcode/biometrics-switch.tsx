@@ -1,8 +1,8 @@
 import type { SigningKey } from '@pots/contract';
-import { useMutation } from '@tanstack/react-query';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useIsOffline } from '../../api/overview.ts';
+import { useAction } from '../../api/use-action.ts';
 import type { BiometricKind } from '../../device/device.ts';
 import { useSecrets, useSession } from '../../session/use-session.ts';
 import { Badge } from '../../ui/badge.tsx';
@@ -17,7 +17,7 @@ export function BiometricsSwitch({ kind }: { kind: BiometricKind }): ReactNode {
   const isOffline = useIsOffline();
   const confirmation = useConfirmation(prompt);
 
-  const change = useMutation({
+  const change = useAction({
     mutationFn: async (passcodeKey: SigningKey | null) =>
       passcodeKey
         ? enableBiometrics(session, passcodeKey, { kind, prompt })

@@ -1,5 +1,4 @@
 import { publicKeyOf, randomSecret, type SigningKey } from '@pots/contract';
-import { v4 as newKey } from 'uuid';
 import type { BiometricKind } from '../../device/device.ts';
 import { PromptDismissed } from '../../device/prompt-dismissed.ts';
 import type { Session } from '../../session/session.ts';
@@ -19,10 +18,7 @@ export async function enableBiometrics(
     throw error;
   }
 
-  await api.setBiometricKey(
-    { publicKey: publicKeyOf(biometricKey), idempotencyKey: newKey() },
-    passcodeKey,
-  );
+  await api.setBiometricKey({ publicKey: publicKeyOf(biometricKey) }, passcodeKey);
   await vault.save({ biometrics: kind });
 
   return 'enabled';

@@ -1,8 +1,8 @@
 import { limits, type SigningKey } from '@pots/contract';
-import { useMutation } from '@tanstack/react-query';
 import { useEffect, useState, type PropsWithChildren, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { AppState } from 'react-native';
+import { useAction } from '../../api/use-action.ts';
 import { useSecrets, useSession } from '../../session/use-session.ts';
 import { DigitPad } from '../../ui/digit-pad.tsx';
 import { readBiometricKey } from './biometrics.ts';
@@ -21,7 +21,7 @@ export function PasscodePrompt({ reason = '', onKey, children }: Props): ReactNo
   const biometrics = useSecrets((secrets) => (reason ? secrets.biometrics : null));
   const [error, setError] = useState<string>();
 
-  const { mutate: askSensor } = useMutation({
+  const { mutate: askSensor } = useAction({
     mutationFn: () => readBiometricKey(session, reason),
     onSuccess(key) {
       if (key) onKey(key);

@@ -1,6 +1,6 @@
 import { useEffect, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { markAnswered } from '../../api/money-actions.ts';
+import { attendTo, markAnswered } from '../../api/money-actions.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
@@ -25,7 +25,9 @@ export function PaymentResultScreen({
     if (state !== 'pending') device.buzz(state === 'booked' ? 'success' : 'error');
   }, [device, state]);
 
-  // Only a tap proves that the outcome was seen. Until then Home goes on telling it.
+  useEffect(() => sent.unanswered && attendTo(sent.unanswered), [sent.unanswered]);
+
+  // Only a tap proves that the outcome was seen. Until then a banner goes on telling it.
   function noteSeen(): void {
     if (sent.unanswered && isKnown) void markAnswered(vault, sent.unanswered);
   }

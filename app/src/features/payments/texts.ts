@@ -20,7 +20,8 @@ export const en = {
   failed: 'Payment failed',
   unknown: {
     title: 'Checking what happened',
-    text: 'We got no answer, so this may or may not have gone through. Do not send it again: Home will tell you as soon as we know.',
+    text: 'We got no answer, so this may or may not have gone through. Do not send it again: we will tell you as soon as we know.',
+    wait: 'Do not send it again.',
   },
   notSent: 'This was not sent',
   understood: 'OK',
@@ -47,7 +48,8 @@ export const nl: Translation<typeof en> = {
   failed: 'Betaling mislukt',
   unknown: {
     title: 'We zoeken uit wat er gebeurd is',
-    text: 'We kregen geen antwoord, dus we weten nog niet of het gelukt is. Verstuur het niet opnieuw: je ziet de uitkomst op Start zodra we die weten.',
+    text: 'We kregen geen antwoord, dus we weten nog niet of het gelukt is. Verstuur het niet opnieuw: je ziet de uitkomst zodra we die weten.',
+    wait: 'Verstuur het niet opnieuw.',
   },
   notSent: 'Dit is niet verstuurd',
   understood: 'Oké',

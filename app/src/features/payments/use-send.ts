@@ -1,7 +1,7 @@
 import { usePreventRemove } from '@react-navigation/native';
-import { useMutation } from '@tanstack/react-query';
 import { useEffect, useEffectEvent } from 'react';
 import type { Sent } from '../../api/money-actions.ts';
+import { useAction } from '../../api/use-action.ts';
 
 interface Sending<Variables> {
   send: (variables: Variables) => void;
@@ -9,12 +9,12 @@ interface Sending<Variables> {
   refusal: Error | null;
 }
 
-/** Keeps a screen open while its money is on the way, so that nobody misses the answer. */
+/** For a screen that sends money once. It stays open meanwhile, so that nobody misses the answer. */
 export function useSend<Variables>(
   send: (variables: Variables) => Promise<Sent>,
   onSent: (sent: Sent) => void,
 ): Sending<Variables> {
-  const { mutate, data: sent, error, isPending, isSuccess } = useMutation({ mutationFn: send });
+  const { mutate, data: sent, error, isPending, isSuccess } = useAction({ mutationFn: send });
   const moveOn = useEffectEvent(onSent);
 
   usePreventRemove(isPending, () => {});
@@ -22,5 +22,9 @@ export function useSend<Variables>(
     if (sent) moveOn(sent);
   }, [sent]);
 
-  return { send: mutate, isBusy: isPending || isSuccess, refusal: error };
+  return {
+    send: (variables) => isSuccess || mutate(variables),
+    isBusy: isPending || isSuccess,
+    refusal: error,
+  };
 }

@@ -14,7 +14,6 @@ import { useIsTextLarge } from '../../ui/text-scale.ts';
 import { Text } from '../../ui/text.tsx';
 import { size, useColours } from '../../ui/theme.ts';
 import { CardPaysFrom, DebtNotice } from '../cards/home-rows.tsx';
-import { UnansweredNotices } from '../payments/unanswered-notices.tsx';
 import { HomeHeader } from './home-header.tsx';
 import { PotFace, potShape } from './pot-face.tsx';
 
@@ -31,7 +30,6 @@ export function HomeScreen(): ReactNode {
         {state === 'blocked' && (
           <Notice icon="lock" title={t('errors:account_blocked')} text={t('home.askWhy')} />
         )}
-        <UnansweredNotices />
         <DebtNotice />
         <CardPaysFrom />
 

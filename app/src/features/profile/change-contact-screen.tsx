@@ -4,7 +4,6 @@ import { useNavigation } from '@react-navigation/native';
 import { useEffect, type ReactNode } from 'react';
 import { FormProvider, useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { v4 as newKey } from 'uuid';
 import { useIsOffline } from '../../api/overview.ts';
 import { useProfile, useProfileChange } from '../../api/profile.ts';
 import { Button } from '../../ui/button.tsx';
@@ -44,9 +43,7 @@ function ContactForm({ header, customer }: { header: ReactNode; customer: Custom
   });
   const { isDirty } = form.formState;
 
-  const save = useProfileChange((api, key: SigningKey) =>
-    api.changeContact({ ...form.getValues(), idempotencyKey: newKey() }, key),
-  );
+  const save = useProfileChange((api, key: SigningKey) => api.changeContact(form.getValues(), key));
   useEffect(() => {
     if (save.isSuccess) navigation.goBack();
   }, [navigation, save.isSuccess]);

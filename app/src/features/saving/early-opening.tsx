@@ -1,7 +1,6 @@
 import { daysBetween, type Pot, type SigningKey } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { v4 as newKey } from 'uuid';
 import { useIsOffline, useToday } from '../../api/overview.ts';
 import { usePotChange } from '../../api/pots.ts';
 import { useFormat } from '../../i18n/format.ts';
@@ -24,9 +23,7 @@ export function EarlyOpening({ potId, lock }: Props): ReactNode {
 
 function OpenEarly({ potId }: Pick<Props, 'potId'>): ReactNode {
   const { t } = useTranslation('saving', { keyPrefix: 'lock' });
-  const open = usePotChange((api, key: SigningKey) =>
-    api.openPotEarly({ potId, idempotencyKey: newKey() }, key),
-  );
+  const open = usePotChange((api, key: SigningKey) => api.openPotEarly({ potId }, key));
 
   return (
     <>

@@ -1,11 +1,12 @@
-import type { Client, SigningKey } from '@pots/contract';
+import type { SigningKey } from '@pots/contract';
 import { useNavigation, usePreventRemove } from '@react-navigation/native';
-import { useMutation } from '@tanstack/react-query';
 import type { PropsWithChildren, ReactNode } from 'react';
 import type { FieldPath, FieldValues, UseFormReturn } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
+import type { Api } from '../../api/api.ts';
 import { useIsOffline } from '../../api/overview.ts';
 import { useProfileChange } from '../../api/profile.ts';
+import { useAction } from '../../api/use-action.ts';
 import type { Fault } from '../../i18n/error-texts.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button, IconButton } from '../../ui/button.tsx';
@@ -22,7 +23,7 @@ interface Props<Values extends FieldValues> extends PropsWithChildren {
   /** The field beside which a refusal belongs. */
   fieldOf?: { [Code in Fault]?: FieldPath<Values> };
   /** Resolves with the code that must follow, or with null where the change is made. */
-  begin: (api: Client, key: SigningKey) => Promise<{ challengeId: string; email: string } | null>;
+  begin: (api: Api, key: SigningKey) => Promise<{ challengeId: string; email: string } | null>;
 }
 
 /** A change to signing in: its form, the passcode, perhaps a code, and the good news. */
@@ -40,7 +41,7 @@ export function ChangeSteps<Values extends FieldValues>({
   const title = t(`${subject}.title`);
   const confirmation = useConfirmation(title, 'byPasscode');
 
-  const start = useMutation({
+  const start = useAction({
     mutationFn: (key: SigningKey) => begin(session.api, key),
     onError(error) {
       const field = fieldOf[faultOf(error)];

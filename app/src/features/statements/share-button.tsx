@@ -9,7 +9,7 @@ export function ShareButton({ label, download }: { label: string; download: Down
 
   return (
     <>
-      <ErrorNotice error={error} />
+      <ErrorNotice error={error} changesNothing />
       <Button
         label={label}
         icon="share"

@@ -1,12 +1,12 @@
-import type { Client } from '@pots/contract';
 import { useIsFocused } from '@react-navigation/native';
-import { useMutation } from '@tanstack/react-query';
 import { use, useEffect } from 'react';
+import type { Api } from '../../api/api.ts';
+import { useAction } from '../../api/use-action.ts';
 import type { SharedFile } from '../../device/device.ts';
 import { useSession } from '../../session/use-session.ts';
 import { IsCoveredContext } from '../../ui/cover.ts';
 
-export type Download = (api: Client) => Promise<SharedFile>;
+export type Download = (api: Api) => Promise<SharedFile>;
 
 interface Sharing {
   start: () => void;
@@ -17,8 +17,8 @@ interface Sharing {
 /** Downloads a file, and hands it to the share sheet once all of it is here. */
 export function useSharing(download: Download): Sharing {
   const { api, device } = useSession();
-  const fetching = useMutation({ mutationFn: () => download(api) });
-  const sheet = useMutation({ mutationFn: (whole: SharedFile) => device.shareFile(whole) });
+  const fetching = useAction({ mutationFn: () => download(api) });
+  const sheet = useAction({ mutationFn: (whole: SharedFile) => device.shareFile(whole) });
 
   const isCovered = use(IsCoveredContext);
   const isInSight = useIsFocused() && !isCovered;

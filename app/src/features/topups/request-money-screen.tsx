@@ -1,6 +1,5 @@
 import { yupResolver } from '@hookform/resolvers/yup';
 import { formatIban, parseAmount } from '@pots/contract';
-import { useMutation } from '@tanstack/react-query';
 import { useRef, type ReactNode } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
@@ -8,6 +7,7 @@ import type { Svg } from 'react-native-svg';
 import { object } from 'yup';
 import { useAccount } from '../../api/overview.ts';
 import { useProfile } from '../../api/profile.ts';
+import { useAction } from '../../api/use-action.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
@@ -37,7 +37,7 @@ export function RequestMoneyScreen(): ReactNode {
   const amountCents = amount.ok ? amount.value : undefined;
   const asked = amountCents ? money(amountCents) : t('anyAmount');
 
-  const share = useMutation({
+  const share = useAction({
     mutationFn: async () =>
       device.shareFile({
         name: t('fileName'),

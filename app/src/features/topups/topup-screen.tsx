@@ -1,9 +1,8 @@
 import { limits, type Topup } from '@pots/contract';
-import { useMutation } from '@tanstack/react-query';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { v4 as newKey } from 'uuid';
 import { potOrMain, useAccount, useIsOffline } from '../../api/overview.ts';
+import { useAction } from '../../api/use-action.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { endFlowWith } from '../../navigation/end-flow.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
@@ -32,10 +31,9 @@ export function TopupScreen({ navigation }: ScreenProps<'Topup'>): ReactNode {
   const amount = parseAmountWithin(text, { topup_limit_exceeded: limits.topupCents });
   const cents = amount.ok ? amount.value : undefined;
 
-  const checkOut = useMutation({
+  const checkOut = useAction({
     async mutationFn(amountCents: number) {
-      // The key need not be saved: a top-up whose reply is lost has a checkout that nobody opens.
-      const topup = await api.createTopup({ amountCents, potId: pot.id, idempotencyKey: newKey() });
+      const topup = await api.createTopup({ amountCents, potId: pot.id });
       await device.openCheckout(topup.checkoutUrl, topup.returnUrl);
 
       return topup;
@@ -51,7 +49,7 @@ export function TopupScreen({ navigation }: ScreenProps<'Topup'>): ReactNode {
       footer={
         <>
           <AmountPad text={text} onChange={setText} />
-          <ErrorNotice error={checkOut.error} text={t('nothingTaken')} />
+          <ErrorNotice error={checkOut.error} text={t('nothingTaken')} changesNothing />
           <Button
             label={cents ? t('action', { amount: money(cents) }) : t('ideal.title')}
             onPress={() => checkOut.mutate(valueOf(amount), { onSuccess: showResult })}
