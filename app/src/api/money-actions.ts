@@ -29,10 +29,9 @@ export async function sendOnce(
   const { vault, queryClient } = session;
   const earlier = vault.store
     .getState()
-    .unanswered.findLast(
-      ({ amountCents, recipient }) =>
-        amountCents === summary.amountCents && recipient === summary.recipient,
-    );
+    .unanswered.filter(({ amountCents }) => amountCents === summary.amountCents)
+    .filter(({ recipient }) => recipient === summary.recipient)
+    .at(-1);
   const outcome = queryClient.getQueryData<Resolution>(resolutionOf(earlier))?.outcome;
 
   // "This was not sent" would be read as the outcome of the new try.
