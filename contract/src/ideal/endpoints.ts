@@ -62,6 +62,6 @@ export const idealEndpoints = {
     access: 'accountHolder',
     input: request,
     output: nothing,
-    refusals: notOpen,
+    refusals: notOpen.filter((code) => code !== 'ideal_cancelled'),
   },
 } as const satisfies EndpointTable;

@@ -86,9 +86,15 @@ export const potEndpoints = {
     method: 'POST',
     path: '/pots',
     access: 'accountHolder',
-    input: potSettings,
+    input: potSettings.extend({ idempotencyKey: id.optional() }),
     output: potSchema,
-    refusals: ['pot_name_taken', 'too_many_pots'],
+    refusals: [
+      'not_found',
+      'pot_name_taken',
+      'too_many_pots',
+      'idempotency_key_reused',
+      'idempotency_key_voided',
+    ],
   },
   updatePot: {
     summary: "Change a pot's name, colour or target. A target of null clears its date too.",

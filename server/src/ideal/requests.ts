@@ -19,7 +19,12 @@ export const getIdealRequest: Handler<'getIdealRequest'> = (bank, { requestId })
   unpaidRequest(bank, requestId);
 
 export const cancelIdealRequest: Handler<'cancelIdealRequest'> = async (bank, { requestId }) => {
-  await unpaidRequest(bank, requestId, CANCEL_CALL_MS);
+  const request = await unpaidRequest(bank, requestId, CANCEL_CALL_MS).catch(asRefusal);
+  if (request instanceof Refusal) {
+    if (request.code === 'ideal_cancelled') return {};
+    throw request;
+  }
+
   await askScheme(
     bank,
     (scheme, options) => scheme.cancelRequest(requestId, options),

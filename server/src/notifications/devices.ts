@@ -14,7 +14,11 @@ export const registerDevice: Handler<'registerDevice'> = (
       .where('authUid', '=', authUid);
     const owner = { customerId, phoneId, platform };
 
-    await transaction.deleteFrom('deviceTokens').where('phoneId', '=', phoneId).execute();
+    await transaction
+      .deleteFrom('deviceTokens')
+      .where('phoneId', '=', phoneId)
+      .where('token', '!=', token)
+      .execute();
     await transaction
       .insertInto('deviceTokens')
       .values({ id: newId(), token, ...owner })

@@ -1,4 +1,5 @@
 import { randomUUIDv7 as newId } from 'node:crypto';
+import { isDeepStrictEqual } from 'node:util';
 import {
   dayOf,
   fullName,
@@ -7,6 +8,7 @@ import {
   Refusal,
   searchKey,
   TERMS_VERSION,
+  type Customer,
   type Profile,
 } from '@pots/contract';
 import type { Database } from '../db/database.ts';
@@ -25,7 +27,9 @@ export const uploadPhoto: Handler<'uploadPhoto'> = async (
   const sealedJpeg = sealPhoto(settings, id, await toCleanJpeg(photo));
   const upload = { id, sealedJpeg, uploadedAt: clock.now() };
 
-  return changeApplication(db, authUid, async (transaction) => {
+  return changeApplication(db, authUid, async (transaction, profile) => {
+    if (!maySubmit(profile)) throw new Refusal('already_submitted');
+
     await transaction
       .insertInto('photos')
       .values({ authUid, kind, ...upload })
@@ -41,12 +45,14 @@ export const submitIdentity: Handler<'submitIdentity'> = (
   { termsVersion, ...details },
   { authUid },
 ) =>
-  changeApplication(db, authUid, async (transaction, { uploadedPhotos }) => {
+  changeApplication(db, authUid, async (transaction, profile) => {
     const now = clock.now();
 
+    if (isRepeat(details, profile)) return;
+    if (!maySubmit(profile)) throw new Refusal('already_submitted');
     if (!isAdult(details.birthDate, dayOf(now))) throw new Refusal('too_young');
     if (termsVersion !== TERMS_VERSION) throw new Refusal('terms_outdated');
-    if (uploadedPhotos.length < photoKinds.length) throw new Refusal('photos_missing');
+    if (profile.uploadedPhotos.length < photoKinds.length) throw new Refusal('photos_missing');
 
     const searchName = searchKey(fullName(details));
     const underReview = { ...details, searchName, kycState: 'pending_review' } as const;
@@ -75,7 +81,17 @@ export const submitIdentity: Handler<'submitIdentity'> = (
       .execute();
   });
 
-/** Runs one change at a time, and only for someone who may still submit. */
+function maySubmit({ customer }: Profile): boolean {
+  return !customer || customer.canResubmit;
+}
+
+function isRepeat(details: Partial<Customer>, { customer }: Profile): boolean {
+  return (
+    customer?.kycState !== 'rejected' && isDeepStrictEqual(customer, { ...customer, ...details })
+  );
+}
+
+/** Runs one change at a time. */
 function changeApplication(
   db: Database,
   authUid: string,
@@ -89,10 +105,7 @@ function changeApplication(
       .forNoKeyUpdate()
       .execute();
 
-    const profile = await readProfile(transaction, authUid);
-    if (profile.customer && !profile.customer.canResubmit) throw new Refusal('already_submitted');
-
-    await change(transaction, profile);
+    await change(transaction, await readProfile(transaction, authUid));
     return readProfile(transaction, authUid);
   });
 }

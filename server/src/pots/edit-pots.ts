@@ -1,37 +1,48 @@
 import { randomUUIDv7 as newId } from 'node:crypto';
 import { isPotNameTaken, limits, nextPotColour, potNameKey, Refusal } from '@pots/contract';
 import { sql } from 'kysely';
+import { v5 as deriveId } from 'uuid';
 import { today } from '../clock.ts';
+import type { Database } from '../db/database.ts';
 import type { Handler } from '../http/handler.ts';
+import { changeOnce } from '../ledger/claim-key.ts';
+import { oncePerRequest } from '../ledger/once.ts';
 import { stopSavingInto } from '../saving/choices.ts';
 import { keepCardFrom } from './card-link.ts';
 import { findPot, livePots, withPots } from './live-pots.ts';
 import { changedTarget } from './target.ts';
 
-export const createPot: Handler<'createPot'> = (bank, input, { accountId }) =>
-  withPots(bank, accountId, async (transaction, pots) => {
-    if (pots.length >= limits.livePots) throw new Refusal('too_many_pots');
-    if (isPotNameTaken(input.name, pots)) throw new Refusal('pot_name_taken');
+export const createPot: Handler<'createPot'> = async (
+  { db, clock },
+  { idempotencyKey = newId(), ...settings },
+  { accountId },
+) => {
+  const once = oncePerRequest('createPot', { ...settings, idempotencyKey });
+  // Derived from the key, so that a repeat finds the pot that the first request made.
+  const id = deriveId(idempotencyKey, accountId);
 
-    const createdAt = bank.clock.now();
-    const pot = {
-      id: newId(),
-      name: input.name,
-      colour: input.colour ?? nextPotColour(pots),
-      targetCents: input.targetCents ?? null,
-      targetDate: null,
-      planStart: null,
-      isMain: false,
-      sortOrder: Math.max(...pots.map(({ sortOrder }) => sortOrder)) + 1,
-    };
+  await changeOnce(db, accountId, once, async (transaction) => {
+    const pots = await livePots(transaction, clock, accountId);
+    if (pots.length >= limits.livePots) throw new Refusal('too_many_pots');
+    if (isPotNameTaken(settings.name, pots)) throw new Refusal('pot_name_taken');
 
     await transaction
       .insertInto('pots')
-      .values({ ...pot, accountId, nameKey: potNameKey(pot.name), createdAt })
+      .values({
+        ...settings,
+        id,
+        accountId,
+        nameKey: potNameKey(settings.name),
+        colour: settings.colour ?? nextPotColour(pots),
+        isMain: false,
+        sortOrder: Math.max(...pots.map(({ sortOrder }) => sortOrder)) + 1,
+        createdAt: clock.now(),
+      })
       .execute();
-
-    return { ...pot, balanceCents: 0, lock: null, createdAt: createdAt.toISOString() };
   });
+
+  return findPot(await livePots(db, clock, accountId), id);
+};
 
 export const updatePot: Handler<'updatePot'> = (bank, { potId, ...asked }, { accountId }) =>
   withPots(bank, accountId, async (transaction, pots) => {
@@ -68,6 +79,8 @@ export const reorderPots: Handler<'reorderPots'> = (bank, { potIds }, { accountI
 
 export const deletePot: Handler<'deletePot'> = (bank, { potId }, { accountId }) =>
   withPots(bank, accountId, async (transaction, pots) => {
+    if (await isDeleted(transaction, accountId, potId)) return {};
+
     const pot = findPot(pots, potId);
     if (pot.isMain) throw new Refusal('main_pot_fixed');
 
@@ -91,3 +104,13 @@ export const deletePot: Handler<'deletePot'> = (bank, { potId }, { accountId }) 
 
     return {};
   });
+
+async function isDeleted(db: Database, accountId: string, id: string): Promise<boolean> {
+  const pot = await db
+    .selectFrom('pots')
+    .select('archivedAt')
+    .where((where) => where.and({ accountId, id }))
+    .executeTakeFirst();
+
+  return Boolean(pot?.archivedAt);
+}

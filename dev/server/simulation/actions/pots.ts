@@ -102,7 +102,7 @@ export function deletionOf(customer: Customer, pot: Pot): Attempt<'deletePot'> {
     name: 'deletePot',
     input: { potId: pot.id },
     refusals: () => ({
-      not_found: !account.has(pot),
+      not_found: !account.has(pot) && pot !== customer.deletedPot,
       main_pot_fixed: pot === account.main,
       pot_linked_to_card: account.isLinked(pot),
       pot_not_empty: pot.balanceCents > 0,
