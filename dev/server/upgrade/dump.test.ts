@@ -1,4 +1,3 @@
-import { readFile } from 'node:fs/promises';
 import { endpoints } from '@pots/contract';
 import { readActivity } from '@pots/server/activity/pages.ts';
 import { openDatabase } from '@pots/server/db/database.ts';
@@ -7,9 +6,23 @@ import { createLog } from '@pots/server/log.ts';
 import { sql } from 'kysely';
 import { expect, test } from 'vitest';
 import { databaseBeside, nameOf, temporaryDatabase } from '../databases.ts';
-import released from './0.1.0.json' with { type: 'json' };
+import { recorded, restoreBank } from './released.ts';
 
 const log = createLog('error');
+
+test('the dump of 0.3.0 has rows in every table', async () => {
+  await using database = await temporaryDatabase('test');
+  await restoreBank(database.url);
+  await using db = openDatabase(database.url, log);
+
+  const tables = await db.introspection.getTables();
+  expect(tables.map(({ name }) => name)).toContain('postings');
+
+  for (const { name } of tables) {
+    const { rows } = await sql`select from ${sql.table(name)} limit 1`.execute(db);
+    expect(rows, name).toHaveLength(1);
+  }
+});
 
 async function recreateInLocaleC(url: string, encoding: string) {
   await using db = openDatabase(databaseBeside('postgres'), log);
@@ -22,24 +35,19 @@ async function recreateInLocaleC(url: string, encoding: string) {
 }
 
 test.for(['UTF8', 'SQL_ASCII'])(
-  'what 0.1.0 stored is found, also in the C locale with %s',
+  'it is upgraded and searched in the C locale too, with %s',
   async (encoding) => {
     await using database = await temporaryDatabase('test');
     await recreateInLocaleC(database.url, encoding);
-    const dump = await readFile(new URL('0.1.0.sql', import.meta.url), 'utf8');
-
-    {
-      await using old = openDatabase(database.url, log);
-      await migratorOf(old).migrateTo('0007-back-office');
-      await sql.raw(dump.replaceAll('Head torch', 'CRÈME® Łódź ЧАЙ')).execute(old);
-    }
+    await restoreBank(database.url);
 
     await using db = openDatabase(database.url, log);
     expect((await migratorOf(db).migrateToLatest()).error).toBeUndefined();
 
+    const [ofAnna] = await recorded('statements');
     for (const search of ['KAMPEER', 'creme lodz', 'чай crème']) {
-      const input = endpoints.listTransactions.input.parse({ search });
-      const { transactions } = await readActivity(db, released.overview.accountId, input);
+      const input = endpoints.listTransactions.input.parse({ search, type: 'ideal_payment' });
+      const { transactions } = await readActivity(db, ofAnna!.accountId, input);
 
       expect(transactions, search).toMatchObject([{ counterpartyName: 'Kampeerwinkel' }]);
     }
