@@ -13,12 +13,17 @@ export const statementEndpoints = {
     path: '/statements/:format',
     access: 'accountHolder',
     input: z.strictObject({
-      format: z.enum(['pdf', 'csv', 'camt053']),
+      format: z.enum(['pdf', 'xlsx', 'csv', 'camt053']),
       from: daySchema,
       to: daySchema,
       language: language.optional(),
     }),
-    ...answersWithFile('application/pdf', 'text/csv', 'application/xml'),
+    ...answersWithFile(
+      'application/pdf',
+      'application/vnd.openxmlformats-officedocument.spreadsheetml.sheet',
+      'text/csv',
+      'application/xml',
+    ),
     refusals: [],
   },
   annualOverview: {

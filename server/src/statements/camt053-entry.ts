@@ -47,22 +47,37 @@ export function entry(line: Line, wording: Wording): Xml {
             <AcctSvcrRef>${id}</AcctSvcrRef>
             <TxId>${line.transactionId.replaceAll('-', '')}</TxId>
           </Refs>
+          <AmtDtls><TxAmt>${unsignedAmount(line.amountCents)}</TxAmt></AmtDtls>
           ${counterparty(line)}
           ${remittance(wording.descriptionOf(line), line.reference)}
         </TxDtls>
       </NtryDtls>
-      <AddtlNtryInf>${wording.texts.kind[line.kind]}</AddtlNtryInf>
+      <AddtlNtryInf>${summary(line, wording)}</AddtlNtryInf>
     </Ntry>`;
 }
 
 export function amount(cents: number): Xml {
   return xml`
-    <Amt Ccy="EUR">${centsToDecimal(Math.abs(cents))}</Amt>
+    ${unsignedAmount(cents)}
     <CdtDbtInd>${cents < 0 ? 'DBIT' : 'CRDT'}</CdtDbtInd>`;
 }
 
+function unsignedAmount(cents: number): Xml {
+  return xml`<Amt Ccy="EUR">${centsToDecimal(Math.abs(cents))}</Amt>`;
+}
+
+/** It repeats the details, because importers that skip some of those show this text in their place. */
+function summary(line: Line, { texts, descriptionOf }: Wording): string {
+  const kind = texts.kind[line.kind];
+  const details = [line.counterpartyName, descriptionOf(line), line.reference].filter(Boolean);
+
+  return details.length > 0 ? `${kind}: ${details.join(', ')}` : kind;
+}
+
 function counterparty(line: Line): Xml | undefined {
-  const { counterpartyName: name, counterpartyIban: iban } = line;
+  // Without a name, an importer would make a new payee out of each month's summary.
+  const name = line.kind === 'interest' ? 'Pots' : line.counterpartyName;
+  const iban = line.counterpartyIban;
   if (!name && !iban) return undefined;
 
   // Whoever sends money back is its debtor, as on ING's statements.

@@ -6,9 +6,15 @@ import { writeStatementPdf } from './pdf/statement-pdf.ts';
 import { periodSoFar } from './period.ts';
 import { readStatement } from './read-statement.ts';
 import { wordingIn } from './wording.ts';
+import { writeXlsx } from './xlsx.ts';
 
 const FORMATS = {
   pdf: { extension: 'pdf', contentType: 'application/pdf', write: writeStatementPdf },
+  xlsx: {
+    extension: 'xlsx',
+    contentType: 'application/vnd.openxmlformats-officedocument.spreadsheetml.sheet',
+    write: writeXlsx,
+  },
   csv: { extension: 'csv', contentType: 'text/csv; charset=utf-8', write: writeCsv },
   camt053: { extension: 'xml', contentType: 'application/xml', write: writeCamt053 },
 };

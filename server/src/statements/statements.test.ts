@@ -31,7 +31,7 @@ async function linesOf(customer: TestCustomer, period: typeof january) {
 }
 
 function filesOf(customer: TestCustomer, period: typeof january) {
-  const formats = ['pdf', 'csv', 'camt053'] as const;
+  const formats = ['pdf', 'xlsx', 'csv', 'camt053'] as const;
 
   return Promise.all(formats.map((format) => customer.api.statement({ format, ...period })));
 }
@@ -131,6 +131,9 @@ test('interest that is booked late does not change the days in between', async (
   expect(await linesOf(anna, { from: '2027-02-03', to: '2027-02-03' })).toEqual([
     ['2027-02-03', 'Interest', '0,68', '100000,68'],
   ]);
+  expect(await anna.statement({ format: 'camt053', ...february })).toMatch(
+    /<Dbtr><Nm>Pots<.*<AddtlNtryInf>Interest: Earned in January 2027</u,
+  );
 });
 
 test('a closed account keeps its statements, with the interest that was paid early', async ({

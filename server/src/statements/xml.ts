@@ -12,5 +12,9 @@ const INDENTATION = /\n\s*/gu;
 
 /** On one line, without the template's layout. */
 export function serialise(part: Xml): string {
-  return `${part.replace(INDENTATION, '').replace(FORBIDDEN, '\uFFFD')}\n`;
+  return `${withoutForbiddenCharacters(part.replace(INDENTATION, ''))}\n`;
+}
+
+export function withoutForbiddenCharacters(text: string): string {
+  return text.replace(FORBIDDEN, '\uFFFD');
 }

@@ -1,0 +1,33 @@
+import { formatPaymentReference, parsePaymentReference } from '@pots/contract';
+import type { Holder } from './holder.ts';
+import type { Line } from './line.ts';
+import type { Texts } from './texts.ts';
+import type { Wording } from './wording.ts';
+
+export type Column = keyof Texts['column'];
+
+/** A line as the CSV and the workbook show it. Its numbers are cents. */
+export type Row = Record<Column, string | number>;
+
+export function rowOf(line: Line, holder: Holder, { texts, descriptionOf }: Wording): Row {
+  return {
+    date: line.bookingDay,
+    valueDate: line.valueDay,
+    name: line.counterpartyName ?? '',
+    iban: line.counterpartyIban ?? '',
+    kind: texts.kind[line.kind],
+    description: descriptionOf(line),
+    reference: referenceCell(line.reference ?? ''),
+    amount: line.amountCents,
+    balance: line.balanceAfterCents,
+    currency: 'EUR',
+    account: holder.iban,
+    id: line.id,
+    transactionId: line.transactionId,
+  };
+}
+
+/** Its spaces keep a reference text. A spreadsheet would round sixteen digits in a row. */
+function referenceCell(text: string): string {
+  return parsePaymentReference(text).ok ? formatPaymentReference(text) : text;
+}
