@@ -45,6 +45,12 @@ inEachLook(({ language, texts: { profile, statements, ui }, see }) => {
       text: expect.stringMatching(/"Zoë Łukasz".*"2000000,00"/u),
     });
 
+    await page.getByRole('radio', { name: 'Excel' }).click();
+    expect(await share(statements.share)).toEqual({
+      name: `Pots-${statementFile}-${longAgo}-${today}.xlsx`,
+      text: expect.stringMatching(/^PK.*xl\/workbook\.xml/su),
+    });
+
     await page.getByRole('radio', { name: 'CAMT.053' }).click();
     await page.route('**/statements/*', (route) => route.abort());
     await app.tap(statements.share);

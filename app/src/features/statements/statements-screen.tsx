@@ -16,7 +16,8 @@ import { ShareButton } from './share-button.tsx';
 
 const FORMATS = [
   { value: 'pdf', icon: 'statement' },
-  { value: 'csv', icon: 'spreadsheet' },
+  { value: 'xlsx', icon: 'spreadsheet' },
+  { value: 'csv', icon: 'activity' },
   { value: 'camt053', icon: 'bookkeeping' },
 ] as const;
 

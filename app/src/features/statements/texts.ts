@@ -17,7 +17,8 @@ export const en = {
   format: 'Format',
   formats: {
     pdf: { name: 'PDF', use: 'To read, print or send on' },
-    csv: { name: 'CSV', use: 'For a spreadsheet set to Dutch' },
+    xlsx: { name: 'Excel', use: 'For a spreadsheet' },
+    csv: { name: 'CSV', use: 'For a budgeting app' },
     camt053: { name: 'CAMT.053', use: 'For bookkeeping software' },
   },
   share: 'Share statement',
@@ -53,7 +54,8 @@ export const nl: Translation<typeof en> = {
   format: 'Bestandstype',
   formats: {
     pdf: { name: 'PDF', use: 'Om te lezen of te printen' },
-    csv: { name: 'CSV', use: 'Voor een spreadsheet' },
+    xlsx: { name: 'Excel', use: 'Voor een spreadsheet' },
+    csv: { name: 'CSV', use: 'Voor een budgetapp' },
     camt053: { name: 'CAMT.053', use: 'Voor je boekhoudpakket' },
   },
   share: 'Deel afschrift',
