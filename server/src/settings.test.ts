@@ -39,6 +39,40 @@ test('every missing or faulty setting is named', () => {
   );
 });
 
+test.for(['PUBLIC_URL', 'APP_WEB_ORIGIN', 'APP_RETURN_URL'])(
+  '%s takes http on loopback only',
+  (name) => {
+    const setTo = (url: string) => () => readSettings({ ...complete, [name]: url });
+
+    for (const url of [
+      'http://bank.example',
+      'HTTP://bank.example',
+      ' http://bank.example',
+      'http://192.168.1.20:4000',
+      'http://0.0.0.0:4000',
+      'http://[2001:db8::1]',
+      'http://localhost.bank.example',
+      'http://127.0.0.1.bank.example',
+      'http://localhost@bank.example',
+    ]) {
+      expect(setTo(url), url).toThrow(`${name}: must use https`);
+    }
+    expect(setTo('bank.example')).toThrow(`${name}: Invalid URL`);
+
+    for (const host of ['localhost:4000', 'LOCALHOST', '127.0.0.1', '127.8.0.1', '[::1]:4000']) {
+      expect(setTo(`http://${host}`), host).not.toThrow();
+    }
+    expect(setTo('https://bank.example')).not.toThrow();
+  },
+);
+
+// Cookies are marked Secure by how this address starts.
+test('capitals in the public address do not count', () => {
+  const { publicUrl } = readSettings({ ...complete, PUBLIC_URL: 'HTTPS://Pots.example' });
+
+  expect(publicUrl).toBe('https://pots.example');
+});
+
 test('proxies are trusted on loopback and private networks, unless others are named', () => {
   const trusted = (TRUSTED_PROXIES?: string) =>
     readSettings({ ...complete, TRUSTED_PROXIES }).trustedProxies;

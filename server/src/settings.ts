@@ -1,5 +1,6 @@
 import { z } from 'zod';
 import { SECOND_MS } from './clock.ts';
+import { isLoopback } from './is-loopback.ts';
 import { sharedSecrets, strongSecret } from './secrets.ts';
 
 function given(...secrets: (string | undefined)[]): string[] {
@@ -7,7 +8,15 @@ function given(...secrets: (string | undefined)[]): string[] {
 }
 
 const port = z.coerce.number().int().min(0).max(65_535);
-const webAddress = z.url({ protocol: /^https?$/u }).transform((url) => url.replace(/\/$/u, ''));
+
+const notInTheClear = z.refine<string>(
+  (url) => new URL(url).protocol !== 'http:' || isLoopback(url),
+  'must use https, since http is only for localhost',
+);
+const webAddress = z
+  .url({ protocol: /^https?$/u, normalize: true, abort: true })
+  .check(notInTheClear)
+  .transform((url) => url.replace(/\/$/u, ''));
 
 const commaSeparated = z.string().transform((text) => text.split(/[\s,]+/u).filter(Boolean));
 const proxy = z
@@ -28,7 +37,7 @@ const settingsSchema = z
     STOP_DELAY_SECONDS: z.coerce.number().min(0).max(600).default(0),
     TRUSTED_PROXIES: commaSeparated.pipe(z.array(proxy)).default(['loopback', 'uniquelocal']),
     PUBLIC_URL: webAddress,
-    APP_RETURN_URL: z.url().default('pots://topup-return'),
+    APP_RETURN_URL: z.url({ abort: true }).check(notInTheClear).default('pots://topup-return'),
     APP_WEB_ORIGIN: webAddress.optional(),
     BANK_CODE: z.string().regex(/^[A-Z]{4}$/u, 'must be four capital letters'),
     SMTP_URL: z.url({ protocol: /^smtps?$/u }),

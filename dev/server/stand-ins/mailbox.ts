@@ -2,7 +2,7 @@ import { once } from 'node:events';
 import type { AddressInfo } from 'node:net';
 import type { Clock } from '@pots/server/clock.ts';
 import { simpleParser } from 'mailparser';
-import { SMTPServer } from 'smtp-server';
+import { SMTPServer, type SMTPServerOptions } from 'smtp-server';
 
 export interface Mail {
   to: string;
@@ -23,13 +23,14 @@ export interface Mailbox extends AsyncDisposable {
 }
 
 /** A real SMTP server on loopback that keeps what it receives in memory. */
-export async function openMailbox(clock: Clock): Promise<Mailbox> {
+export async function openMailbox(clock: Clock, options?: SMTPServerOptions): Promise<Mailbox> {
   const all: Mail[] = [];
 
   const smtp = new SMTPServer({
     disabledCommands: ['AUTH', 'STARTTLS'],
     disableReverseLookup: true,
     greetingDelay: 0,
+    ...options,
     onData(stream, { envelope }, done) {
       simpleParser(stream).then(({ subject = '', text = '' }) => {
         const code = /code is (\d+)/u.exec(text)?.[1];

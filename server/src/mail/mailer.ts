@@ -1,5 +1,6 @@
 import { createTransport } from 'nodemailer';
 import { SECOND_MS } from '../clock.ts';
+import { isLoopback } from '../is-loopback.ts';
 import { Overloaded } from '../overloaded.ts';
 import { OutsideFailure } from '../safe-errors.ts';
 import type { Settings } from '../settings.ts';
@@ -25,9 +26,14 @@ export interface Mailer {
   close(): void;
 }
 
-export function createMailer({ smtpUrl, mailFrom }: Settings): Mailer {
+export function createMailer({
+  smtpUrl,
+  mailFrom,
+}: Pick<Settings, 'smtpUrl' | 'mailFrom'>): Mailer {
   const transport = createTransport({
     url: smtpUrl,
+    // Otherwise codes and the password go in the clear wherever STARTTLS is not offered.
+    requireTLS: !isLoopback(smtpUrl),
     pool: true,
     connectionTimeout: TIMEOUT_MS,
     greetingTimeout: TIMEOUT_MS,
