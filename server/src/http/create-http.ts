@@ -2,6 +2,7 @@ import { randomUUID } from 'node:crypto';
 import cors from '@fastify/cors';
 import { limits, Refusal } from '@pots/contract';
 import { fastify, LogController, type FastifyBaseLogger, type FastifyInstance } from 'fastify';
+import { recogniseVisitors, trustIn } from '../attempts/visitor.ts';
 import type { Bank } from '../bank.ts';
 import { MINUTE_MS, SECOND_MS } from '../clock.ts';
 import type { RequestMetrics } from '../monitoring/request-metrics.ts';
@@ -12,16 +13,18 @@ const TIME_TO_FINISH_MS = 20 * SECOND_MS;
 
 /** The HTTP server, with what holds for every route. */
 export async function createHttp(
-  { settings, log }: Bank,
+  bank: Bank,
   { metrics, stopping }: { metrics: RequestMetrics; stopping: AbortSignal },
 ): Promise<FastifyInstance> {
+  const { settings, log } = bank;
+
   const http = fastify({
     loggerInstance: log as FastifyBaseLogger,
     logController: new LogController({ disableRequestLogging: true }),
     // A logger for each request costs more than the one line that it would write.
     childLoggerFactory: (logger) => logger,
     genReqId: () => randomUUID(),
-    trustProxy: settings.trustedProxies,
+    trustProxy: trustIn(settings.trustedProxies),
     bodyLimit: limits.jsonBytes,
     frameworkErrors: (error, request, reply) => void answerWithProblem(error, request, reply),
     requestTimeout: 2 * MINUTE_MS,
@@ -38,6 +41,7 @@ export async function createHttp(
     done();
   });
 
+  recogniseVisitors(http, bank);
   recordRequests(http, metrics);
   letConnectionsGo(http, stopping);
 
