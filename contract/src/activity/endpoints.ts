@@ -2,7 +2,7 @@ import { z } from 'zod';
 import { declineSchema } from '../cards/card.ts';
 import { daySchema } from '../day.ts';
 import type { EndpointTable } from '../endpoint.ts';
-import { id, numberInUrl, ruled } from '../fields.ts';
+import { cents, id, numberInUrl, ruled } from '../fields.ts';
 import { limits } from '../limits.ts';
 import { refusalCodeSchema } from '../refusals.ts';
 import { parseSearch } from './search.ts';
@@ -39,6 +39,15 @@ export const activityEndpoints = {
     access: 'accountHolder',
     input: z.strictObject({ transactionId: id }),
     output: transactionSchema,
+    refusals: ['not_found'],
+  },
+  listRefunds: {
+    summary: "A card payment's refunds, oldest first, and how much of this transaction they undo.",
+    method: 'GET',
+    path: '/transactions/:transactionId/refunds',
+    access: 'accountHolder',
+    input: z.strictObject({ transactionId: id }),
+    output: z.object({ refunds: z.array(transactionSchema), refundedCents: cents }),
     refusals: ['not_found'],
   },
   resolveKey: {

@@ -37,6 +37,8 @@ export const transactionSchema = z.object({
   amountCents: cents,
   /** What a card settlement cost on top of that, which the pot could not cover. */
   owedCents: cents,
+  /** How much of that has been repaid. Repayments go to the oldest settlement first. */
+  repaidCents: cents,
   type: z.enum(transactionTypes),
   counterpartyName: z.string().nullable(),
   counterpartyIban: z.string().nullable(),

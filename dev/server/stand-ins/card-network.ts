@@ -14,6 +14,10 @@ import { postCallback } from './post-callback.ts';
 export type PostedCard = Selectable<OutsideTables['postedCards']>;
 export type TerminalPayment = Selectable<OutsideTables['terminalPayments']>;
 
+/** What a message says about its payment. */
+const PAYMENT_FIELDS = ['accountId', 'cardId', 'paymentId', 'amountCents', 'merchantName'] as const;
+type PaymentFields = Pick<TerminalPayment, (typeof PAYMENT_FIELDS)[number]>;
+
 export interface Authorisation {
   authorisationId: string;
   approved: boolean;
@@ -54,6 +58,7 @@ export class CardNetwork implements CardProcessor {
     return this.#setCardState(cardId, 'blocked');
   }
 
+  /** An amount of zero only checks the card. */
   async authorise(
     cardId: string,
     { amountCents, merchantName = 'Bakkerij Jansen', expiresAt }: Charge,
@@ -61,23 +66,36 @@ export class CardNetwork implements CardProcessor {
     const { accountId } = await this.card(cardId);
     const payment = { accountId, cardId, paymentId: randomUUID(), amountCents, merchantName };
 
-    const { approved = false, reason } = await pTimeout(
-      this.tellPots({ type: 'authorisation', ...payment, expiresAt }),
-      {
-        milliseconds: this.patienceMs,
-        fallback: async () => {
-          await this.tellPots({ type: 'reversal', ...payment });
-          return { approved: false, reason: 'no answer in time' };
-        },
-      },
+    const answer = await this.#ask(
+      { type: 'authorisation', ...payment, expiresAt },
+      { type: 'reversal', accountId, cardId, paymentId: payment.paymentId },
     );
 
+    const approvedState = amountCents > 0 ? 'reserved' : 'checked';
     await this.#outside.db
       .insertInto('terminalPayments')
-      .values({ ...payment, state: approved ? 'reserved' : 'declined' })
+      .values({ ...payment, state: answer.approved ? approvedState : 'declined' })
       .execute();
 
-    return { authorisationId: payment.paymentId, approved, reason };
+    return answer;
+  }
+
+  /** Asks to reserve this much more for a payment. */
+  async increment(
+    paymentId: string,
+    { amountCents, expiresAt }: Omit<Charge, 'merchantName'>,
+  ): Promise<Authorisation> {
+    const payment = await this.#payment(paymentId);
+    const increment = { ...payment, id: randomUUID(), amountCents };
+
+    const answer = await this.#ask(
+      { type: 'authorisation', ...increment, expiresAt },
+      { type: 'reversal', ...increment, id: randomUUID(), timedOutId: increment.id },
+    );
+    if (answer.approved)
+      await this.#update(paymentId, { amountCents: payment.amountCents + amountCents });
+
+    return answer;
   }
 
   async settle(
@@ -92,10 +110,13 @@ export class CardNetwork implements CardProcessor {
     await this.tellPots({ type: 'settlement', ...payment, id: randomUUID(), amountCents, isFinal });
   }
 
-  async reverse(paymentId: string): Promise<void> {
-    const payment = await this.#update(paymentId, { state: 'reversed' });
+  /** Frees a part of what is reserved, or calls the whole payment off. */
+  async reverse(paymentId: string, part?: { amountCents: number }): Promise<void> {
+    const { amountCents: reservedCents, ...payment } = await this.#payment(paymentId);
+    const amountCents = part ? reservedCents - part.amountCents : 0;
+    await this.#update(paymentId, amountCents > 0 ? { amountCents } : { state: 'reversed' });
 
-    await this.tellPots({ type: 'reversal', ...payment });
+    await this.tellPots({ type: 'reversal', ...payment, id: randomUUID(), ...part });
   }
 
   async refund(paymentId: string, { amountCents }: { amountCents: number }): Promise<void> {
@@ -139,15 +160,35 @@ export class CardNetwork implements CardProcessor {
       .execute();
   }
 
-  #update(
-    paymentId: string,
-    change: Partial<TerminalPayment>,
-  ): Promise<Omit<TerminalPayment, 'position' | 'state'>> {
+  async #ask(
+    authorisation: CardMessage & { paymentId: string },
+    reversal: CardMessage,
+  ): Promise<Authorisation> {
+    const { approved = false, reason } = await pTimeout(this.tellPots(authorisation), {
+      milliseconds: this.patienceMs,
+      fallback: async () => {
+        await this.tellPots(reversal);
+        return { approved: false, reason: 'no answer in time' };
+      },
+    });
+
+    return { authorisationId: authorisation.paymentId, approved, reason };
+  }
+
+  #payment(paymentId: string): Promise<PaymentFields> {
+    return this.#outside.db
+      .selectFrom('terminalPayments')
+      .select(PAYMENT_FIELDS)
+      .where('paymentId', '=', paymentId)
+      .executeTakeFirstOrThrow();
+  }
+
+  #update(paymentId: string, change: Partial<TerminalPayment>): Promise<PaymentFields> {
     return this.#outside.db
       .updateTable('terminalPayments')
       .set(change)
       .where('paymentId', '=', paymentId)
-      .returning(['accountId', 'cardId', 'paymentId', 'amountCents', 'merchantName'])
+      .returning(PAYMENT_FIELDS)
       .executeTakeFirstOrThrow();
   }
 }

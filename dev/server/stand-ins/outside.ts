@@ -53,7 +53,7 @@ export interface OutsideTables {
     cardId: string;
     merchantName: string;
     amountCents: number;
-    state: 'declined' | 'reserved' | 'settled' | 'reversed' | 'refunded';
+    state: 'declined' | 'checked' | 'reserved' | 'settled' | 'reversed' | 'refunded';
   };
   shopOrders: SchemeRequest & {
     id: string;

@@ -1,38 +1,44 @@
+import { randomUUID } from 'node:crypto';
 import { limits, Refusal } from '@pots/contract';
 import type { Bank } from '../bank.ts';
 import type { Handler } from '../http/handler.ts';
+import { changeOnce } from '../ledger/claim-key.ts';
+import { oncePerRequest } from '../ledger/once.ts';
 import { callProviderInRequest } from '../providers/call-provider.ts';
-import { changeCard, toCard, type CardRow } from './cards.ts';
+import { findCard, saveCard, toCard } from './cards.ts';
 
 export const activateCard: Handler<'activateCard'> = async (
   bank,
-  { cardId, last4, pin },
+  { cardId, last4, pin, idempotencyKey = randomUUID() },
   { accountId },
 ) => {
-  const tried = await changeCard(bank, { accountId, cardId }, (card) => {
-    refuseUnlessOrdered(card);
+  const posted = await findCard(bank.db, { accountId, cardId });
+  const isProven = posted.last4 === last4;
+  if (isProven && posted.state === 'ordered') await passPinOn(bank, cardId, pin);
 
-    const wrongTries = card.wrongTries + (card.last4 === last4 ? 0 : 1);
-    return { wrongTries, state: wrongTries < limits.cardActivationTries ? 'ordered' : 'blocked' };
-  });
-  refuseUnlessOrdered(tried);
-  if (tried.last4 !== last4) throw new Refusal('wrong_last4');
+  // Without the PIN: its hash is stored, and four digits are easily found from a hash.
+  const request = { cardId, last4, idempotencyKey };
+  const once = oncePerRequest('activateCard', request);
 
-  await passPinOn(bank, cardId, pin);
-
-  const activated = await changeCard(bank, { accountId, cardId }, (card) => {
+  await changeOnce(bank.db, accountId, once, async (transaction) => {
     // It may have been reported lost while the processor was answering.
-    refuseUnlessOrdered(card);
-    return { state: 'active', activatedAt: bank.clock.now() };
+    const card = await findCard(transaction, { accountId, cardId });
+    if (card.state === 'blocked') throw new Refusal('card_blocked');
+    if (card.state !== 'ordered') throw new Refusal('card_already_active');
+
+    if (isProven) {
+      return saveCard(bank, transaction, card, { state: 'active', activatedAt: bank.clock.now() });
+    }
+
+    // The wrong try commits together with its refusal.
+    const wrongTries = card.wrongTries + 1;
+    const state = wrongTries < limits.cardActivationTries ? 'ordered' : 'blocked';
+    await saveCard(bank, transaction, card, { wrongTries, state });
+    throw new Refusal(state === 'blocked' ? 'card_blocked' : 'wrong_last4');
   });
 
-  return toCard(activated, bank.clock);
+  return toCard(await findCard(bank.db, { accountId, cardId }), bank.clock);
 };
-
-function refuseUnlessOrdered({ state }: CardRow): void {
-  if (state === 'blocked') throw new Refusal('card_blocked');
-  if (state !== 'ordered') throw new Refusal('card_already_active');
-}
 
 /** Straight from the request and never through a job, which would store the PIN. */
 async function passPinOn(

@@ -1,25 +1,33 @@
-import { Refusal } from '@pots/contract';
+import { Refusal, returnsTo } from '@pots/contract';
 import { today } from '../clock.ts';
 import type { Handler } from '../http/handler.ts';
-import { opensInTime } from '../pots/card-link.ts';
+import { changeOnce } from '../ledger/claim-key.ts';
+import { oncePerRequest } from '../ledger/once.ts';
 import { findPot, livePots } from '../pots/live-pots.ts';
-import { changeCard, toCard } from './cards.ts';
+import { changeCard, findCard, saveCard, toCard, type CardRow } from './cards.ts';
 
-export const freezeCard: Handler<'freezeCard'> = async (
-  bank,
-  { cardId, isFrozen },
-  { accountId, newUntil },
-) => {
-  if (newUntil && !isFrozen) throw new Refusal('phone_too_new');
-
-  const card = await changeCard(bank, { accountId, cardId }, ({ state }) => {
-    if (state === 'ordered') throw new Refusal('card_not_activated');
-    if (state === 'blocked') throw new Refusal('card_blocked');
-
-    return { state: isFrozen ? 'frozen' : 'active' };
+export const freezeCard: Handler<'freezeCard'> = async (bank, { cardId }, { accountId }) => {
+  const frozen = await changeCard(bank, { accountId, cardId }, (card) => {
+    refuseUnlessInUse(card);
+    return { state: 'frozen' };
   });
 
-  return toCard(card, bank.clock);
+  return toCard(frozen, bank.clock);
+};
+
+/** Once for each key, so that a signed request that is sent again undoes no later freeze. */
+export const unfreezeCard: Handler<'unfreezeCard'> = async (bank, input, { accountId }) => {
+  const which = { accountId, cardId: input.cardId };
+  const once = oncePerRequest('unfreezeCard', input);
+
+  await changeOnce(bank.db, accountId, once, async (transaction) => {
+    const card = await findCard(transaction, which);
+    refuseUnlessInUse(card);
+
+    await saveCard(bank, transaction, card, { state: 'active' });
+  });
+
+  return toCard(await findCard(bank.db, which), bank.clock);
 };
 
 export const linkCard: Handler<'linkCard'> = async (
@@ -39,10 +47,8 @@ export const linkCard: Handler<'linkCard'> = async (
       if (!until) return { linkedPotId: pot.id, temporaryPotId: null, temporaryUntil: null };
       if (until < today(bank.clock)) throw new Refusal('date_too_early');
 
-      const before = findPot(pots, linkedPotId);
-      const canGoBack =
-        before !== pot && (!before.lock || opensInTime(new Date(before.lock.opensAt), until));
-      const next = canGoBack ? before : findPot(pots);
+      const usual = findPot(pots, linkedPotId);
+      const next = returnsTo(usual, { potId: pot.id, until }) ? usual : findPot(pots);
 
       return { linkedPotId: next.id, temporaryPotId: pot.id, temporaryUntil: until };
     },
@@ -53,3 +59,8 @@ export const linkCard: Handler<'linkCard'> = async (
 
 export const blockCard: Handler<'blockCard'> = async (bank, { cardId }, { accountId }) =>
   toCard(await changeCard(bank, { accountId, cardId }, () => ({ state: 'blocked' })), bank.clock);
+
+function refuseUnlessInUse({ state }: CardRow): void {
+  if (state === 'ordered') throw new Refusal('card_not_activated');
+  if (state === 'blocked') throw new Refusal('card_blocked');
+}

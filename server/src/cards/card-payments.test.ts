@@ -1,16 +1,9 @@
-import { ending, landlord, statusOfPost, test as base, times } from '@pots/dev-server/testing';
+import { ending, landlord, statusOfPost, times } from '@pots/dev-server/testing';
+import { test } from '@pots/dev-server/testing/with-card.ts';
 import { expect, vi } from 'vitest';
 import { after, before, DAY_MS, HOUR_MS, MINUTE_MS } from '../clock.ts';
 import { withAccountLock } from '../ledger/account-lock.ts';
 import { signCallback } from '../providers/callback-signature.ts';
-
-/** Main holds €70, and Holiday, which the card pays from, €30. */
-const test = base.extend('card', { auto: true }, async ({ bank, anna }) => {
-  const pots = await bank.fillPots(anna, { Main: 70_00, Holiday: 30_00 });
-  const { id: cardId } = await anna.activeCard({ potId: pots.Holiday });
-
-  return { cardId, accountId: (await anna.overview()).accountId, pots };
-});
 
 test('an authorisation is a pending debit on the linked pot', async ({ bank, anna }) => {
   const { approved } = await bank.authoriseCard(anna, { amountCents: 12_00 });
@@ -65,7 +58,7 @@ test('a frozen, blocked or ordered card is declined from the very next payment',
 
   await anna.api.freezeCard({ cardId, isFrozen: true });
   expect(await reasonForDecline()).toBe('card_frozen');
-  await anna.api.freezeCard({ cardId, isFrozen: false });
+  await anna.api.unfreezeCard({ cardId, idempotencyKey: crypto.randomUUID() }, anna.phone.key());
   expect(await reasonForDecline()).toBeUndefined();
   await anna.api.blockCard({ cardId });
   expect(await reasonForDecline()).toBe('card_blocked');
@@ -206,6 +199,32 @@ test('what the pot cannot cover is owed, and no payment takes the total below th
     'ok',
   ]);
   expect(await anna.overview()).toMatchObject({ totalCents: 0, owedCents: 0 });
+});
+
+test('a repayment goes to the oldest debt first, and each payment says how much is repaid', async ({
+  bank,
+  anna,
+  card,
+}) => {
+  const repaid = async (amountCents: number) => {
+    await anna.api.repay({
+      potId: card.pots.Main,
+      amountCents,
+      idempotencyKey: crypto.randomUUID(),
+    });
+    const debts = (await anna.transactions()).filter(({ owedCents }) => owedCents > 0);
+
+    return Object.fromEntries(debts.map((debt) => [debt.counterpartyName, debt.repaidCents]));
+  };
+  const hotel = await bank.authoriseCard(anna, { amountCents: 20_00, merchantName: 'Hotel' });
+  const taxi = await bank.authoriseCard(anna, { amountCents: 10_00, merchantName: 'Taxi' });
+  await bank.settleCard(taxi.authorisationId, { amountCents: 14_00 });
+  await bank.advanceBy(MINUTE_MS);
+  await bank.settleCard(hotel.authorisationId, { amountCents: 35_00 });
+
+  expect(await repaid(3)).toEqual({ Taxi: 3, Hotel: 0 });
+  expect(await repaid(4_97)).toEqual({ Taxi: 4_00, Hotel: 1_00 });
+  expect(await repaid(14_00)).toEqual({ Taxi: 4_00, Hotel: 15_00 });
 });
 
 test('a debt is listed for operators after 14 days, once', async ({ bank, card }) => {

@@ -12,6 +12,11 @@ import { payingPotId } from '../ledger/account.ts';
 export type CardRow = Selectable<Tables['cards']>;
 type Change = Updateable<Tables['cards']>;
 
+interface OwnCard {
+  accountId: string;
+  cardId: string;
+}
+
 export function toCard(card: CardRow, clock: Clock): Card {
   const { id, state, last4, temporaryUntil: until, orderedAt, activatedAt } = card;
   const linkedPotId = payingPotId(card, today(clock));
@@ -50,31 +55,43 @@ export async function newestCards(
   return new Map(oldestFirst.map((card) => [card.accountId, toCard(card, clock)]));
 }
 
+export function findCard(db: Database, { accountId, cardId: id }: OwnCard): Promise<CardRow> {
+  return db
+    .selectFrom('cards')
+    .selectAll()
+    .where((where) => where.and({ id, accountId }))
+    .executeTakeFirstOrThrow(() => new Refusal('not_found'));
+}
+
 /** Changes a card under the account's lock, so that it holds for the very next payment. */
 export function changeCard(
   bank: Bank,
-  { accountId, cardId: id }: { accountId: string; cardId: string },
+  which: OwnCard,
   decide: (card: CardRow, transaction: Database) => Change | Promise<Change>,
 ): Promise<CardRow> {
-  return withAccountLock(bank.db, accountId, async (transaction) => {
-    const card = await transaction
-      .selectFrom('cards')
-      .selectAll()
-      .where((where) => where.and({ id, accountId }))
-      .executeTakeFirstOrThrow(() => new Refusal('not_found'));
+  return withAccountLock(bank.db, which.accountId, async (transaction) => {
+    const card = await findCard(transaction, which);
 
-    const change = await decide(card, transaction);
-
-    const becomesBlocked = change.state === 'blocked' && card.state !== 'blocked';
-    if (becomesBlocked) await blockCardOf(bank, transaction, accountId);
-
-    return transaction
-      .updateTable('cards')
-      .set(change)
-      .where('id', '=', id)
-      .returningAll()
-      .executeTakeFirstOrThrow();
+    return saveCard(bank, transaction, card, await decide(card, transaction));
   });
+}
+
+/** The transaction must hold the account's lock. */
+export async function saveCard(
+  bank: Bank,
+  transaction: Database,
+  { id, accountId, state }: CardRow,
+  change: Change,
+): Promise<CardRow> {
+  const becomesBlocked = change.state === 'blocked' && state !== 'blocked';
+  if (becomesBlocked) await blockCardOf(bank, transaction, accountId);
+
+  return transaction
+    .updateTable('cards')
+    .set(change)
+    .where('id', '=', id)
+    .returningAll()
+    .executeTakeFirstOrThrow();
 }
 
 /** Blocks the live card, if there is one. The transaction must hold the account's lock. */

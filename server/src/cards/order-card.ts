@@ -10,26 +10,33 @@ import type { CardLink } from '../ledger/account.ts';
 import { changeOnce } from '../ledger/claim-key.ts';
 import { oncePerRequest } from '../ledger/once.ts';
 import { findPot, livePots } from '../pots/live-pots.ts';
-import { newestCard } from './cards.ts';
+import { newestCard, toCard } from './cards.ts';
 
 export const orderCard: Handler<'orderCard'> = async (bank, input, caller) => {
   const once = oncePerRequest('orderCard', input);
   await changeOnce(bank.db, caller.accountId, once, (transaction, accountState) => {
     if (accountState !== 'open') throw new Refusal(`account_${accountState}`);
 
-    return addCard(bank, transaction, caller);
+    return addCard(bank, transaction, caller, once.key);
   });
 
-  const card = await newestCard(bank.db, bank.clock, caller.accountId);
-  if (!card) throw new Error('An ordered card is missing');
+  // A card without a key is from before keys were kept. The newest of those stands in.
+  const card = await bank.db
+    .selectFrom('cards')
+    .selectAll()
+    .where('accountId', '=', caller.accountId)
+    .where((where) => where('orderKey', '=', once.key).or('orderKey', 'is', null))
+    .orderBy('position', 'desc')
+    .executeTakeFirstOrThrow();
 
-  return card;
+  return toCard(card, bank.clock);
 };
 
 async function addCard(
   { clock, jobs, providers }: Bank,
   transaction: Database,
   { accountId, authUid }: AccountHolder,
+  orderKey: string,
 ): Promise<void> {
   const previous = await newestCard(transaction, clock, accountId);
   if (!providers.cardProcessor) throw new Refusal('cards_unavailable');
@@ -52,6 +59,7 @@ async function addCard(
       ...link,
       state: 'ordered',
       delivery,
+      orderKey,
       orderedAt: now,
       dueAt: now,
     })

@@ -55,16 +55,23 @@ export interface LinkedCard extends CardLink {
   state: CardState;
 }
 
-/** What the processor's messages about one payment add up to so far. */
-export interface CardPayment {
+/**
+ * What the processor's messages about one payment add up to so far. Its spending is what it has
+ * reserved on the last day that it reserved anything.
+ */
+export interface CardPayment extends Spending {
   paymentId: string;
   potId: string;
   /** The pot that paid after all. */
   refundPotId: string | null;
-  /** The transaction that its authorisation made. */
+  /** The transaction that last reserved money for it. */
   holdId: string | null;
+  /** When that reservation lapses. */
+  expiresAt: Date | null;
+  authorisedCents: number;
+  reversedCents: number;
   settledCents: number;
-  /** Finally settled, reversed or expired: nothing may be reserved for it any more. */
+  /** Finally settled, wholly reversed or expired by the processor: it reserves nothing any more. */
   isClosed: boolean;
 }
 
@@ -110,6 +117,13 @@ export function openHold(account: Account, { holdId }: CardPayment): Transaction
   const hold = holdId ? account.transactions.get(holdId) : undefined;
 
   return hold?.state === 'pending' ? hold : undefined;
+}
+
+/** What the merchant may still collect. */
+export function outstandingCents(payment: CardPayment): number {
+  const { authorisedCents, reversedCents, settledCents, isClosed } = payment;
+
+  return isClosed ? 0 : Math.max(0, authorisedCents - reversedCents - settledCents);
 }
 
 /** Every money row carries its account's id, so that the tables can be sharded by it. */

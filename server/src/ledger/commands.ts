@@ -101,8 +101,6 @@ export interface Release {
   kind: 'release';
   transactionId: string;
   reason: FailureReason;
-  /** The day on which it should have come back, where that is before today. */
-  valueDay?: Day;
 }
 
 /** A payment arrived and was sent back. */
@@ -120,10 +118,18 @@ interface OnCard {
   paymentId: string;
 }
 
-/** Reserves a card payment in the linked pot, or declines it. */
+/** Asks whether the card works, and reserves nothing. */
+export interface VerifyCard extends Payment {
+  kind: 'verifyCard';
+  cardId: string;
+}
+
+/** Reserves money for a card payment, or more of it, or declines that. */
 export interface Authorise extends Payment, OnCard {
   kind: 'authorise';
-  expiry: FollowUp;
+  /** Submits `expire` when the time has come. */
+  task: TaskName;
+  expiresAt: Date;
 }
 
 /** Books what a card payment, or a part of it, really cost. */
@@ -138,6 +144,18 @@ export interface Void extends OnCard {
   reason: FailureReason;
 }
 
+/** Gives back a part of it. */
+export interface VoidPart extends Void {
+  once: Once;
+  amountCents: number;
+}
+
+/** Gives it back because nobody has collected it in time. */
+export interface Expire {
+  kind: 'expire';
+  paymentId: string;
+}
+
 /** Money back from a merchant, to the pot that paid. */
 export interface Refund extends Payment {
   kind: 'refund';
@@ -145,11 +163,11 @@ export interface Refund extends Payment {
   paymentId: string | undefined;
 }
 
-export type CardCommand = Authorise | Capture | Void | Refund;
+export type CardCommand = VerifyCard | Authorise | Capture | Void | VoidPart | Refund;
 
 /**
- * All that can happen to an account's money. Each is safe to submit twice: those that create a
- * transaction carry a key, and the others only ever take a transaction forward.
+ * All that can happen to an account's money. Each is safe to submit twice: those that name an
+ * amount carry a key, and the others only ever take a transaction forward.
  */
 export type Command =
   | Move
@@ -162,4 +180,5 @@ export type Command =
   | Settle
   | Release
   | Reverse
+  | Expire
   | CardCommand;

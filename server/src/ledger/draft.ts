@@ -1,4 +1,4 @@
-import type { Day, Decline, Receipt, RefusalCode, Transaction } from '@pots/contract';
+import type { Day, Receipt, RefusalCode, Transaction } from '@pots/contract';
 import type { TaskName } from '../jobs/jobs.ts';
 import { totalOf, type Account, type CardPayment, type LivePot, type Owned } from './account.ts';
 import type { Command, FollowUp } from './commands.ts';
@@ -6,7 +6,7 @@ import type { Entry, Posting } from './entry.ts';
 import { refusalOfRepeat, type KeyResult, type Once } from './once.ts';
 import { automaticMoves } from './rules/automatic-moves.ts';
 import { decide } from './rules/decide.ts';
-import type { Context, Decision } from './rules/decision.ts';
+import type { Context, Decision, NewDecline } from './rules/decision.ts';
 
 /** A command that touched no transaction has neither a refusal nor a receipt. */
 export interface Outcome {
@@ -15,10 +15,10 @@ export interface Outcome {
   receipt?: Receipt;
 }
 
-/** What an entry keeps of its command. */
+/** What an entry keeps of its command and its decision. */
 interface Origin {
   kind: Command['kind'];
-  valueDay?: Day;
+  valueDay: Day | undefined;
 }
 
 interface PendingPayment extends FollowUp {
@@ -38,14 +38,14 @@ interface EntryRow {
 export class Draft {
   readonly newTransactions = new Map<string, Owned<Transaction>>();
   readonly changedTransactions = new Map<string, Transaction>();
-  readonly newPendingPayments = new Map<string, Owned<PendingPayment>>();
+  readonly pendingPayments = new Map<string, Owned<PendingPayment>>();
   readonly endedPayments: Transaction[] = [];
   readonly entries: Owned<EntryRow>[] = [];
   readonly postings: Owned<Posting & { entryId: string; bookingDay: Day; valueDay: Day }>[] = [];
   readonly keyResults: Owned<KeyResult>[] = [];
   readonly claims: Owned<{ requestId: string; transactionId: string }>[] = [];
   readonly cardPayments = new Map<string, Owned<CardPayment>>();
-  readonly declines: Owned<Decline>[] = [];
+  readonly declines: Owned<NewDecline>[] = [];
   readonly changedPots = new Set<LivePot>();
   readonly changedAccounts = new Set<Account>();
   readonly accountsWithNewStanding = new Set<Account>();
@@ -69,11 +69,11 @@ export class Draft {
     const decision = decide(account, command, this.#context);
     const isProvisional = command.kind === 'refuse' && command.isProvisional;
     if (once && !isProvisional) this.#remember(account, once, decision);
-    this.#book(account, command, decision);
+    this.#book(account, command.kind, decision);
     this.#noteCardPayment(account, decision);
 
     for (const move of automaticMoves(account, command, decision, this.#context)) {
-      this.#book(account, { kind: 'move' }, move);
+      this.#book(account, 'move', move);
     }
 
     return outcomeOf(account, decision);
@@ -91,13 +91,13 @@ export class Draft {
     this.keyResults.push(result);
   }
 
-  #book(account: Account, origin: Origin, decision: Decision): void {
-    const { transactions = [], entries, standing, followUp, claimedRequest } = decision;
+  #book(account: Account, kind: Command['kind'], decision: Decision): void {
+    const { transactions = [], entries, valueDay, standing, followUp, claimedRequest } = decision;
     const [answer] = transactions;
     if (!answer || !entries) return;
 
     for (const transaction of transactions) this.#save(account, transaction);
-    for (const entry of entries) this.#post(account, entry, origin, answer.id);
+    for (const entry of entries) this.#post(account, entry, { kind, valueDay }, answer.id);
     this.#revise(account);
     if (standing) this.accountsWithNewStanding.add(Object.assign(account, standing));
 
@@ -105,7 +105,7 @@ export class Draft {
       const { id, potId } = answer;
       const { task, dueAt } = followUp;
 
-      this.newPendingPayments.set(id, {
+      this.pendingPayments.set(id, {
         id,
         accountId: account.id,
         potId,
@@ -150,7 +150,7 @@ export class Draft {
     const before = account.transactions.get(id);
 
     if (before?.state === 'pending' && state !== 'pending') {
-      this.newPendingPayments.delete(id);
+      this.pendingPayments.delete(id);
       this.endedPayments.push(transaction);
     }
 

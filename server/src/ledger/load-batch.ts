@@ -55,7 +55,12 @@ export async function loadBatch(
   for (const result of parts.keyResults) owner(result)?.keyResults.push(result);
   for (const card of parts.cards) owner(card)?.cards.set(card.id, card);
   for (const row of parts.cardPayments) owner(row)?.cardPayments.set(row.paymentId, row);
-  for (const row of [...parts.transactions, ...transactions]) {
+  for (const row of [
+    parts.transactions,
+    parts.ofCardPayments,
+    parts.unpaidDebts,
+    transactions,
+  ].flat()) {
     owner(row)?.transactions.set(row.transaction.id, row.transaction);
   }
 
@@ -74,6 +79,8 @@ function wantedBy(batch: Submission[]): Parameters<typeof selectParts>[1] {
         'once' in command && { accountId, key: command.once.key, origin: command.once.origin },
     ),
     transactions: gather((command) => 'transactionId' in command && command.transactionId),
+    ofCardPayments: gather((command) => command.kind === 'changePot' && command.paymentId),
+    unpaidDebts: gather((command, accountId) => command.kind === 'repay' && accountId),
     cards: gather((command) => 'cardId' in command && command.cardId),
     cardPayments: gather(
       (command, accountId) => 'paymentId' in command && { accountId, paymentId: command.paymentId },

@@ -28,6 +28,17 @@ export const lockAccounts = {
   wait: asOneQuery('lock', { locked: lockedAccounts('for no key update') }),
 };
 
+function selectTransactions(
+  condition: (items: string) => string,
+): BulkRead<string, Owned<{ transaction: Transaction }>> {
+  return selectRows(
+    (items) => `
+      select account_id as "accountId", transaction
+      from named_transactions as stored, lateral (select ${transactionColumns}) as transaction
+      where ${condition(items)}`,
+  );
+}
+
 export const selectParts = asOneQuery('select-parts', {
   pots: selectRows<string, Owned<LivePot>>(
     (accountIds) => `
@@ -50,11 +61,16 @@ export const selectParts = asOneQuery('select-parts', {
       ) as used`,
   ),
 
-  transactions: selectRows<string, Owned<{ transaction: Transaction }>>(
-    (ids) => `
-      select account_id as "accountId", transaction
-      from named_transactions, lateral (select ${transactionColumns}) as transaction
-      where named_transactions.id = ${anyIdIn(ids)}`,
+  transactions: selectTransactions((ids) => `stored.id = ${anyIdIn(ids)}`),
+
+  ofCardPayments: selectTransactions(
+    (paymentIds) => `card_payment_id = any(array(select json_array_elements_text(${paymentIds})))`,
+  ),
+
+  unpaidDebts: selectTransactions(
+    (accountIds) => `
+      account_id = ${anyIdIn(accountIds)}
+      and stored.type = 'card' and owed_cents > 0 and repaid_cents < owed_cents`,
   ),
 
   cards: selectRows<string, Owned<LinkedCard>>(
@@ -68,12 +84,16 @@ export const selectParts = asOneQuery('select-parts', {
   cardPayments: selectRows<Owned<{ paymentId?: string }>, Owned<CardPayment>>(
     (payments) => `
       select wanted.*, pot_id as "potId", refund_pot_id as "refundPotId", hold_id as "holdId",
-        settled_cents as "settledCents", is_closed as "isClosed"
+        (select first_due_at from pending_payments where id = hold_id) as "expiresAt",
+        authorised_cents as "authorisedCents", reversed_cents as "reversedCents",
+        settled_cents as "settledCents", spent_day as "spentDay", spent_cents as "spentCents",
+        is_closed as "isClosed"
       from json_to_recordset(${payments}) as wanted ("accountId" uuid, "paymentId" text)
       cross join lateral (
         select * from card_payments where (account_id, payment_id) = ("accountId", "paymentId")
         limit 1
       ) as payment`,
+    ['expiresAt'],
   ),
 
   claims: selectRows<string, { requestId: string }>(

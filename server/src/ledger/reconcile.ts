@@ -42,6 +42,15 @@ export async function reconcile(db: Database): Promise<string[]> {
     group by account_id having sum(amount_cents) <> 0
 
     union all
+    select 'the debt of account ' || account_id || ' differs from its unpaid settlements'
+    from (
+      select account_id, repaid_cents - owed_cents as cents from transactions
+      where type = 'card' and owed_cents > 0
+      union all select id, owed_cents from accounts where owed_since is not null
+    ) as both_sides
+    group by account_id having sum(cents) <> 0
+
+    union all
     select 'transaction ' || id || ' is pending and not followed up, or the reverse'
     from (
       select id from transactions where state = 'pending'

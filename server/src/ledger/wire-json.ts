@@ -23,6 +23,7 @@ export const transactionColumns = columnsOf<Transaction>({
   potName: 'pot_name',
   amountCents: 'amount_cents',
   owedCents: 'owed_cents',
+  repaidCents: 'repaid_cents',
   type: 'type',
   counterpartyName: 'counterparty_name',
   counterpartyIban: 'counterparty_iban',

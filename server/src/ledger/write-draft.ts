@@ -4,6 +4,7 @@ import type { Draft } from './draft.ts';
 const CHANGING_COLUMNS = {
   amountCents: 'bigint',
   owedCents: 'bigint',
+  repaidCents: 'bigint',
   state: 'transaction_state',
   otherPotId: 'uuid',
   linkedId: 'uuid',
@@ -72,14 +73,20 @@ export const writeDraft = asOneStatement<Draft>('write-draft', [
     refusalCode: 'text',
   }),
 
-  insertRows('pending_payments', (draft) => draft.newPendingPayments.values(), {
-    id: 'uuid',
-    accountId: 'uuid',
-    potId: 'uuid',
-    task: 'text',
-    dueAt: 'timestamptz',
-    firstDueAt: 'timestamptz',
-  }),
+  insertRows(
+    'pending_payments',
+    (draft) => draft.pendingPayments.values(),
+    {
+      id: 'uuid',
+      accountId: 'uuid',
+      potId: 'uuid',
+      task: 'text',
+      dueAt: 'timestamptz',
+      firstDueAt: 'timestamptz',
+    },
+    `on conflict (id) do update set
+       due_at = excluded.due_at, first_due_at = excluded.first_due_at, attempts = 0`,
+  ),
   deleteRows('pending_payments', (draft) => draft.endedPayments),
 
   // Where two batches claim one request, the second fails here and is decided again.
@@ -103,12 +110,18 @@ export const writeDraft = asOneStatement<Draft>('write-draft', [
       potId: 'uuid',
       refundPotId: 'uuid',
       holdId: 'uuid',
+      authorisedCents: 'bigint',
+      reversedCents: 'bigint',
       settledCents: 'bigint',
+      spentDay: 'date',
+      spentCents: 'bigint',
       isClosed: 'boolean',
     },
     `on conflict (account_id, payment_id) do update set
        refund_pot_id = excluded.refund_pot_id, hold_id = excluded.hold_id,
-       settled_cents = excluded.settled_cents, is_closed = excluded.is_closed`,
+       authorised_cents = excluded.authorised_cents, reversed_cents = excluded.reversed_cents,
+       settled_cents = excluded.settled_cents, spent_day = excluded.spent_day,
+       spent_cents = excluded.spent_cents, is_closed = excluded.is_closed`,
   ),
   insertRows('card_declines', (draft) => draft.declines, {
     id: 'uuid',

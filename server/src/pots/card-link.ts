@@ -1,6 +1,5 @@
-import { addDays, isLinkedTo, Refusal, type Day, type Pot } from '@pots/contract';
+import { isLinkedTo, opensInTime, Refusal, type Pot } from '@pots/contract';
 import type { Bank } from '../bank.ts';
-import { fromBankTime } from '../calendar.ts';
 import { newestCard } from '../cards/cards.ts';
 import type { Database } from '../db/database.ts';
 import { findPot } from './live-pots.ts';
@@ -30,9 +29,4 @@ export async function keepCardFrom(
     .set({ linkedPotId: findPot(pots).id })
     .where('id', '=', card.id)
     .execute();
-}
-
-/** Whether a lock is over when a link ends. */
-export function opensInTime(opensAt: Date, lastDayOfLink: Day): boolean {
-  return opensAt <= fromBankTime(addDays(lastDayOfLink, 1));
 }

@@ -29,8 +29,10 @@ const ourId = z.uuid().toLowerCase();
 /** `paymentId` is the processor's, and is the same in all messages about one payment. */
 const aboutPayment = z.object({ accountId: ourId, cardId: ourId, paymentId: providerId });
 
+const centsOrZero = z.int().min(0).max(limits.amountCents);
+
 const withMoney = aboutPayment.extend({
-  amountCents: z.int().min(1).max(limits.amountCents),
+  amountCents: centsOrZero.min(1),
   merchantName: z.string().nullish(),
 });
 
@@ -38,6 +40,10 @@ const withMoney = aboutPayment.extend({
 export const cardMessageSchema = z.discriminatedUnion('type', [
   withMoney.extend({
     type: z.literal('authorisation'),
+    /** Tells an increment from a repeat. A payment's first authorisation needs none. */
+    id: providerId.nullish(),
+    /** What it adds to the payment. Zero only checks the card. */
+    amountCents: centsOrZero,
     expiresAt: z.iso.datetime({ offset: true }).nullish(),
   }),
   withMoney.extend({
@@ -46,7 +52,20 @@ export const cardMessageSchema = z.discriminatedUnion('type', [
     /** False where more parts follow, which keeps the rest of the amount reserved. */
     isFinal: z.boolean(),
   }),
-  aboutPayment.extend({ type: z.enum(['reversal', 'expiry']) }),
+  aboutPayment
+    .extend({
+      type: z.literal('reversal'),
+      id: providerId.nullish(),
+      /** What it frees. Without it, the whole payment is off. */
+      amountCents: centsOrZero.nullish(),
+      /** The increment that the processor stopped waiting for. It may never have been reserved. */
+      timedOutId: providerId.nullish(),
+    })
+    .refine(({ timedOutId, amountCents }) => !timedOutId || amountCents, {
+      path: ['amountCents'],
+      error: 'must be that of the authorisation that timed out',
+    }),
+  aboutPayment.extend({ type: z.literal('expiry') }),
   withMoney.extend({ type: z.literal('refund'), id: providerId, paymentId: providerId.nullish() }),
 ]);
 export type CardMessage = z.output<typeof cardMessageSchema>;

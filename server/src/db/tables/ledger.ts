@@ -60,6 +60,7 @@ export interface LedgerTables {
     potId: string;
     amountCents: number;
     owedCents: number;
+    repaidCents: Generated<number>;
     type: TransactionType;
     state: TransactionState;
     counterpartyName: string | null;

@@ -37,6 +37,8 @@ export interface PaymentTables {
     delivery: Pick<PersonalDetails, 'street' | 'postcode' | 'city' | 'country'> & { name: string };
     last4: string | null;
     wrongTries: Generated<number>;
+    /** The idempotency key of its order. */
+    orderKey: string | null;
     orderedAt: Date;
     activatedAt: Date | null;
   };
@@ -46,7 +48,11 @@ export interface PaymentTables {
     potId: string;
     refundPotId: string | null;
     holdId: string | null;
+    authorisedCents: number;
+    reversedCents: number;
     settledCents: number;
+    spentDay: Day | null;
+    spentCents: number;
     isClosed: boolean;
   };
   cardDeclines: {

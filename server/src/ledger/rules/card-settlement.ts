@@ -2,7 +2,8 @@ import type { Transaction } from '@pots/contract';
 import { openHold, potOrMain, type Account, type CardPayment } from '../account.ts';
 import type { Capture } from '../commands.ts';
 import { splitEntry } from '../entry.ts';
-import { spendingWith, spendingWithout } from './daily-limit.ts';
+import { withoutFreedSpending } from './card-release.ts';
+import { spendingWith } from './daily-limit.ts';
 import { bookedTransaction, type Context, type Decision } from './decision.ts';
 
 /**
@@ -30,10 +31,10 @@ export function capture(
     ...bookedTransaction(context, command, pot, owedCents - amountCents),
     owedCents,
   };
-  const spending =
-    hold && extraCents < 0
-      ? spendingWithout(account, -extraCents, hold.createdAt)
-      : spendingWith(account, extraCents, context.today);
+  const { standing, cardPayment } =
+    extraCents < 0
+      ? withoutFreedSpending(account, payment, -extraCents)
+      : { standing: spendingWith(account, extraCents, context.today), cardPayment: payment };
   const debt = owedCents > 0 && {
     owedCents: account.owedCents + owedCents,
     owedSince: account.owedSince ?? context.today,
@@ -49,9 +50,9 @@ export function capture(
         ['card', amountCents],
       ]),
     ],
-    standing: { ...spending, ...debt },
+    standing: { ...standing, ...debt },
     cardPayment: {
-      ...payment,
+      ...cardPayment,
       settledCents: payment.settledCents + amountCents,
       isClosed: payment.isClosed || isFinal,
     },

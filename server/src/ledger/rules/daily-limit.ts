@@ -1,4 +1,4 @@
-import { dayOf, type Day } from '@pots/contract';
+import type { Day } from '@pots/contract';
 import type { OwnLimit, Spending } from '../account.ts';
 
 export function limitAt(limit: OwnLimit, now: string): number {
@@ -24,9 +24,7 @@ export function spendingWith(
 export function spendingWithout(
   { spentDay, spentCents }: Spending,
   amountCents: number,
-  spentAt: string,
+  countedOn: Day | null,
 ): Spending {
-  const wasCounted = dayOf(new Date(spentAt)) === spentDay;
-
-  return { spentDay, spentCents: wasCounted ? spentCents - amountCents : spentCents };
+  return { spentDay, spentCents: countedOn === spentDay ? spentCents - amountCents : spentCents };
 }

@@ -1,6 +1,7 @@
 import type { Account } from '../account.ts';
 import type { Command } from '../commands.ts';
 import { decideCardCommand } from './card-payments.ts';
+import { expire } from './card-release.ts';
 import type { Context, Decision } from './decision.ts';
 import { changePot, move } from './moves.ts';
 import { credit, payInterest, repay } from './own-money.ts';
@@ -29,6 +30,9 @@ export function decide(account: Account, command: Command, context: Context): De
     case 'reverse':
       return concludePayment(account, command, context);
 
+    case 'expire':
+      return expire(account, command, context);
+    case 'verifyCard':
     case 'authorise':
     case 'capture':
     case 'void':

@@ -13,17 +13,21 @@ export interface Context {
   claimedRequests: ReadonlySet<string>;
 }
 
+export type NewDecline = Omit<Decline, 'potName'>;
+
 /** What must be written. With no part at all, the command had nothing left to do. */
 export interface Decision {
   refusal?: RefusalCode;
   /** As they stand afterwards. The first is the answer, and the other parts belong to it. */
   transactions?: Transaction[];
   entries?: Entry[];
+  /** The day from which the entries count for interest, where that is before today. */
+  valueDay?: Day;
   standing?: Partial<Standing>;
   followUp?: FollowUp;
   claimedRequest?: string;
   cardPayment?: CardPayment;
-  decline?: Decline;
+  decline?: NewDecline;
 }
 
 export function bookedTransaction(
@@ -38,6 +42,7 @@ export function bookedTransaction(
     potName: pot.name,
     amountCents,
     owedCents: 0,
+    repaidCents: 0,
     type: label.type,
     counterpartyName: label.counterpartyName ?? null,
     counterpartyIban: label.counterpartyIban ?? null,

@@ -2,6 +2,7 @@ import { canChangePot, type MoveCause, type Transaction } from '@pots/contract';
 import { isLocked, potOrMain, type Account } from '../account.ts';
 import type { ChangePot, Move } from '../commands.ts';
 import { entry } from '../entry.ts';
+import { unrefundedCents } from './card-refunds.ts';
 import { bookedTransaction, withOtherPot, type Context, type Decision } from './decision.ts';
 
 /** A move, and the payment that it comes with, if any. */
@@ -31,19 +32,21 @@ export function move(account: Account, movement: Movement, context: Context): De
   };
 }
 
-/** The new pot pays back the one that has paid so far. */
+/** The new pot pays back the one that has paid so far, less what the shop has refunded. */
 export function changePot(account: Account, command: ChangePot, context: Context): Decision {
   const payment = account.transactions.get(command.transactionId);
   const pot = account.pots.get(command.potId);
 
   if (!payment || !pot) return { refusal: 'not_found' };
-  if (!canChangePot(payment)) return { refusal: 'not_a_booked_payment' };
+
+  const amountCents = unrefundedCents(payment, [...account.transactions.values()]);
+  if (!canChangePot(payment) || amountCents === 0) return { refusal: 'not_a_booked_payment' };
 
   const movement: Movement = {
     once: command.once,
     fromPotId: pot.id,
     toPotId: potOrMain(account, payment.otherPotId ?? payment.potId).id,
-    amountCents: -payment.amountCents,
+    amountCents,
     because: { cause: 'pot_change', payment },
   };
   const { refusal, entries, transactions: sides = [] } = move(account, movement, context);

@@ -1,3 +1,4 @@
+import type { Transaction } from '@pots/contract';
 import { isLocked, potOrMain, type Account, type Standing } from '../account.ts';
 import type { Credit, PayInterest, Repay } from '../commands.ts';
 import { entry } from '../entry.ts';
@@ -15,7 +16,7 @@ export function credit(account: Account, command: Credit, context: Context): Dec
 }
 
 export function payInterest(account: Account, command: PayInterest, context: Context): Decision {
-  const { once, month, earnedCents } = command;
+  const { once, month, earnedCents, valueDay } = command;
   const amountCents = unpaidInterest(account, command);
   if (amountCents === 0) return {};
 
@@ -23,6 +24,7 @@ export function payInterest(account: Account, command: PayInterest, context: Con
 
   return {
     ...credit(account, { kind: 'credit', once, from: 'interest', amountCents, label }, context),
+    valueDay,
     standing: { interestMonth: month, interestPaidCents: earnedCents },
   };
 }
@@ -54,8 +56,24 @@ export function repay(
   return {
     transactions: [
       bookedTransaction(context, { once, label: { type: 'card' } }, pot, -amountCents),
+      ...repaidOldestFirst(account, amountCents),
     ],
     entries: [entry(amountCents, { from: pot, to: 'owed' })],
     standing: { owedCents, owedSince: owedCents > 0 ? account.owedSince : null },
   };
+}
+
+/** The settlements that this amount goes to, as they stand afterwards. */
+function repaidOldestFirst({ transactions }: Account, amountCents: number): Transaction[] {
+  const debts = [...transactions.values()]
+    .filter(({ owedCents, repaidCents }) => owedCents > repaidCents)
+    .toSorted((a, b) => `${a.bookedAt} ${a.id}`.localeCompare(`${b.bookedAt} ${b.id}`));
+  let restCents = amountCents;
+
+  return debts.flatMap((debt) => {
+    const cents = Math.min(restCents, debt.owedCents - debt.repaidCents);
+    restCents -= cents;
+
+    return cents > 0 ? { ...debt, repaidCents: debt.repaidCents + cents } : [];
+  });
 }

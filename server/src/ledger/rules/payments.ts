@@ -1,4 +1,4 @@
-import { limits, type DeclineReason, type FailureReason, type Transaction } from '@pots/contract';
+import { dayOf, limits, type DeclineReason, type Transaction } from '@pots/contract';
 import { isLocked, potOrMain, totalOf, type Account, type LivePot } from '../account.ts';
 import type { Conclusion, Hold, Payment, Reverse } from '../commands.ts';
 import { entry, type BankBook } from '../entry.ts';
@@ -84,7 +84,11 @@ export function concludePayment(account: Account, command: Conclusion, context: 
     case 'settle':
       return settle(payment, command.to, context);
     case 'release':
-      return release(account, payment, command.reason);
+      return giveBack(
+        account,
+        { ...payment, state: 'failed', failureReason: command.reason },
+        'in_flight',
+      );
     case 'reverse':
       return reverse(account, payment, command, context);
   }
@@ -95,17 +99,6 @@ function settle(payment: Transaction, to: BankBook, { now }: Context): Booking {
     transactions: [{ ...payment, state: 'booked', bookedAt: now }],
     entries: [entry(-payment.amountCents, { from: 'in_flight', to })],
   };
-}
-
-export function release(
-  account: Account,
-  payment: Transaction,
-  failureReason: FailureReason,
-): Booking {
-  // Nothing has gone wrong when a shop lets go of a reservation.
-  const state = payment.type === 'card' ? 'reversed' : 'failed';
-
-  return giveBack(account, { ...payment, state, failureReason }, 'in_flight');
 }
 
 function reverse(
@@ -133,6 +126,6 @@ function giveBack(account: Account, payment: Transaction, from: BankBook): Booki
   return {
     transactions: [withOtherPot(payment, pot)],
     entries: [entry(-payment.amountCents, { from, to: pot })],
-    standing: spendingWithout(account, -payment.amountCents, payment.createdAt),
+    standing: spendingWithout(account, -payment.amountCents, dayOf(new Date(payment.createdAt))),
   };
 }
