@@ -89,6 +89,12 @@ const payByCard: Pay = async ({ terminal }, { resident, amountCents, mark }) => 
 
   const { authorisationId, approved, reason } = await terminal.authorise(resident.cardId, charge);
   if (!approved) throw new Refusal(reason as RefusalCode);
+
+  // The settlement decides the price, whatever was reserved or declined in between.
+  if (randomInt(2)) {
+    const increment = await terminal.increment(authorisationId, charge);
+    if (increment.approved) await terminal.reverse(authorisationId, { amountCents });
+  }
   await terminal.settle(authorisationId, charge);
 
   return { bookings: [{ type: 'card', potId: resident.mainId, amountCents: -amountCents, mark }] };

@@ -3,7 +3,9 @@ import type { CardMessage } from '@pots/server/providers/card-processor.ts';
 import { activeCard, type CardBench } from './card-processor.ts';
 import type { Contract } from './contract.ts';
 
-const AMOUNT_CENTS = 19_99;
+export const AMOUNT_CENTS = 19_99;
+export const DECLINE = { approved: false, reason: 'card_frozen' };
+export const NO_ANSWER = new Promise<never>(() => {});
 
 interface Payment {
   accountId: string;
@@ -21,14 +23,14 @@ export const cardPaymentsContract: Contract<CardBench> = {
   },
 
   async 'a payment that we decline does not pass'(bench) {
-    const payment = await pay(bench, { approved: false, reason: 'insufficient_funds' });
+    const payment = await pay(bench, DECLINE);
 
     await expectMessage(bench, payment, { type: 'authorisation' });
     assert.equal(payment.approved, false);
   },
 
   async 'a payment that we do not answer is reversed'(bench) {
-    const payment = await pay(bench, new Promise(() => {}));
+    const payment = await pay(bench, NO_ANSWER);
 
     await expectMessage(bench, payment, { type: 'reversal' });
     assert.equal(payment.approved, false);
@@ -82,15 +84,20 @@ export const cardPaymentsContract: Contract<CardBench> = {
 };
 
 /** Pays with a new card, while the bank gives this answer. */
-async function pay(bench: CardBench, answer: object = { approved: true }): Promise<Payment> {
+export async function pay(bench: CardBench, answer: object = { approved: true }): Promise<Payment> {
   const { accountId, cardId } = await activeCard(bench);
-  bench.inboxes.cards.answer = ({ type }) => (type === 'authorisation' ? answer : {});
+  answerWith(bench, answer);
 
   return { accountId, cardId, ...(await bench.driver.pay(cardId, AMOUNT_CENTS)) };
 }
 
+/** From now on, the bank gives this answer to each authorisation. */
+export function answerWith({ inboxes }: CardBench, answer: object): void {
+  inboxes.cards.answer = ({ type }) => (type === 'authorisation' ? answer : {});
+}
+
 /** Waits for such a message about this payment, and returns the message's own id. */
-async function expectMessage(
+export async function expectMessage(
   { inboxes }: CardBench,
   { accountId, cardId, paymentId }: Payment,
   fields: Partial<CardMessage>,
@@ -105,7 +112,7 @@ async function expectMessage(
     `The ${message.type} names another payment`,
   );
 
-  return 'id' in message ? message.id : undefined;
+  return ('id' in message && message.id) || undefined;
 }
 
 function has(fields: Partial<CardMessage>) {

@@ -13,6 +13,11 @@ export interface CardDriver {
   settle(paymentId: string, part: { amountCents: number; isFinal: boolean }): Promise<void>;
   reverse(paymentId: string): Promise<void>;
   refund(paymentId: string, amountCents: number): Promise<void>;
+
+  /** Has a shop check the card without paying. */
+  checkCard?(cardId: string): Promise<{ paymentId: string; approved: boolean }>;
+  increment?(paymentId: string, amountCents: number): Promise<{ approved: boolean }>;
+  reversePart?(paymentId: string, amountCents: number): Promise<void>;
 }
 
 export type CardBench = Bench<CardProcessor, CardDriver>;

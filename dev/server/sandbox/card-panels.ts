@@ -4,7 +4,7 @@ import { field } from '@pots/server/admin/parts.ts';
 import { euros } from '@pots/server/euros.ts';
 import { html } from 'hono/html';
 import { z } from 'zod';
-import type { PostedCard, TerminalPayment } from '../stand-ins/card-network.ts';
+import type { Authorisation, PostedCard, TerminalPayment } from '../stand-ins/card-network.ts';
 import { action, card, list, live, type Panel } from './panel.ts';
 
 export const letterboxPanel: Panel = (http, { cardNetwork }) => {
@@ -24,38 +24,39 @@ function letter({ delivery: { name, street, postcode, city }, last4, state }: Po
     <code class="good">${last4}</code>`;
 }
 
-const chargeSchema = z.object({
+const atMerchant = z.object({
   card: z.uuid('is missing: order one in the app first'),
   merchantName: z.string(),
-  amount: ruled(parseAmount),
-  step: z.enum(['pay', 'reserve']),
 });
+
+const chargeSchema = z.discriminatedUnion('step', [
+  atMerchant.extend({ step: z.enum(['pay', 'reserve']), amount: ruled(parseAmount) }),
+  atMerchant.extend({ step: z.literal('check') }),
+]);
 
 const nextStepSchema = z.object({
   paymentId: z.string(),
   amount: ruled(parseAmount),
-  step: z.enum(['settle', 'reverse', 'refund']),
+  step: z.enum(['settle', 'increment', 'reverse', 'refund']),
 });
 
 export const terminalPanel: Panel = (http, { cardNetwork }) => {
   const chargeForm = action(http, '/terminal/charges', chargeSchema, async (charge) => {
-    const { amount: amountCents, merchantName, step } = charge;
+    const { merchantName, step } = charge;
+    const amountCents = step === 'check' ? 0 : charge.amount;
 
-    const { approved, reason, authorisationId } = await cardNetwork.authorise(charge.card, {
-      amountCents,
-      merchantName,
-    });
-    if (approved && step === 'pay') await cardNetwork.settle(authorisationId, { amountCents });
+    const answer = await cardNetwork.authorise(charge.card, { amountCents, merchantName });
+    if (answer.approved && step === 'pay')
+      await cardNetwork.settle(answer.authorisationId, { amountCents });
 
-    return approved ? 'Approved.' : `Declined: ${reason?.replaceAll('_', ' ')}.`;
+    return verdictOf(answer);
   });
 
-  const nextStepForm = action(
-    http,
-    '/terminal/next-steps',
-    nextStepSchema,
-    ({ paymentId, amount, step }) => cardNetwork[step](paymentId, { amountCents: amount }),
-  );
+  const nextStepForm = action(http, '/terminal/next-steps', nextStepSchema, async (next) => {
+    const answer = await cardNetwork[next.step](next.paymentId, { amountCents: next.amount });
+
+    return answer ? verdictOf(answer) : undefined;
+  });
 
   const cardPicker = live(http, '/terminal/cards', async () => {
     const options = (await cardNetwork.cards()).map(
@@ -82,7 +83,7 @@ export const terminalPanel: Panel = (http, { cardNetwork }) => {
   return async () =>
     card(
       'Card terminal',
-      'Pay at once, as in a shop, or reserve first, as a hotel does.',
+      'Pay at once, as in a shop, reserve first, as a hotel does, or only check the card.',
       html`${chargeForm(
         html`${await cardPicker()}
           <div class="pair">
@@ -92,11 +93,16 @@ export const terminalPanel: Panel = (http, { cardNetwork }) => {
           <div class="row">
             <button class="grow" name="step" value="pay">Pay</button>
             <button class="grow quiet" name="step" value="reserve">Reserve</button>
+            <button class="grow quiet" name="step" value="check">Check</button>
           </div>`,
       )}
       ${await payments()}`,
     );
 };
+
+function verdictOf({ approved, reason }: Authorisation): string {
+  return approved ? 'Approved.' : `Declined: ${reason?.replaceAll('_', ' ')}.`;
+}
 
 function summary({ amountCents, merchantName, state }: TerminalPayment): Html {
   return html`<p>
@@ -114,12 +120,13 @@ function nextSteps({ paymentId, amountCents, state }: TerminalPayment): Html {
     <input
       class="grow"
       name="amount"
-      aria-label="Euros to ${state === 'reserved' ? 'settle' : 'refund'}"
+      aria-label="Euros to ${state === 'reserved' ? 'settle, add or reverse' : 'refund'}"
       value="${centsToDecimal(amountCents)}"
     />
     ${
       state === 'reserved'
         ? html`<button class="quiet" name="step" value="settle">Settle</button>
+            <button class="quiet" name="step" value="increment">Add</button>
             <button class="quiet" name="step" value="reverse">Reverse</button>`
         : html`<button class="quiet" name="step" value="refund">Refund</button>`
     }

@@ -9,6 +9,8 @@ const REMEMBERED_PAYMENTS = 10;
 export interface PastPayment {
   payment: Payment;
   findTransactionId(): Promise<string> | string;
+  /** For a card payment, which can come back in parts. */
+  unrefundedCents?(): number;
   /** Tells the model's card payment that another pot has paid this part of it. */
   onPotChange?(pot: Pot): void;
   /** Its return or refund, unless that is already under way. */

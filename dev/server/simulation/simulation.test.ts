@@ -12,7 +12,7 @@ const RARE = [
   'no round-up: pot_locked',
   'no round-up: account_closed',
   'card link will end in Main instead',
-  'card authorisation: pot_locked',
+  'card increment: pot_locked',
   'updatePot: date_too_early',
 ];
 

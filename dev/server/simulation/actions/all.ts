@@ -1,6 +1,14 @@
 import type { Action } from '../attempt.ts';
 import { blockAccount } from './block-account.ts';
-import { activateCard, blockCard, freezeCard, guessDigits, linkCard, orderCard } from './card.ts';
+import {
+  activateCard,
+  blockCard,
+  freezeCard,
+  guessDigits,
+  linkCard,
+  orderCard,
+  unfreezeCard,
+} from './card.ts';
 import { beReopened, closeUnprepared, leave, takeInterestNow } from './closing.ts';
 import { lowerLimit, raiseLimit } from './daily-limit.ts';
 import { payByIdeal, payByIdealAgain } from './ideal.ts';
@@ -8,7 +16,7 @@ import { missTransfer, receiveTransfer } from './incoming.ts';
 import { lockDuringCardPayment, lockPot, openPotEarly } from './locks.ts';
 import { move } from './move.ts';
 import { repeatOldRequest, resolveOldKey } from './old-keys.ts';
-import { payByCard, payByCardOffline } from './pay-by-card.ts';
+import { checkCard, payByCard, payByCardOffline } from './pay-by-card.ts';
 import { createPot, deletePot, editPot, reorderPots } from './pots.ts';
 import { pry } from './pry.ts';
 import { raceForMoney, raceToDeletePot } from './races.ts';
@@ -30,6 +38,7 @@ export const actions: Action[] = [
   payByIdealAgain,
   payByCard,
   payByCardOffline,
+  checkCard,
   repay,
   changePayingPot,
   getMoneyBack,
@@ -48,6 +57,7 @@ export const actions: Action[] = [
   activateCard,
   guessDigits,
   freezeCard,
+  unfreezeCard,
   linkCard,
   blockCard,
 

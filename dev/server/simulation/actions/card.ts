@@ -4,7 +4,9 @@ import { pickCard, pickDay, pickPot } from '../choices.ts';
 import type { Customer } from '../customer.ts';
 import type { Account, Card } from '../model/account.ts';
 import { CardLink } from '../model/card-link.ts';
+import type { Refusals } from '../model/outcome.ts';
 import type { Pot } from '../model/pot.ts';
+import { attemptAndReplay } from '../replays.ts';
 
 const ACTIVATION_TRIES = 5;
 // The processor makes no card that ends like this.
@@ -42,7 +44,7 @@ export const activateCard: Action = {
     const { account, stage } = customer;
     const card = pickCard(customer);
 
-    return attempt(customer, {
+    return attemptAndReplay(customer, {
       name: 'activateCard',
       input: { cardId: card.id, last4: card.last4 ?? WRONG_LAST4, pin: '7391' },
       refusals: () => ({
@@ -71,22 +73,34 @@ export const guessDigits: Action = {
 };
 
 export const freezeCard: Action = {
-  name: 'freeze or unfreeze the card',
-  weight: ({ card }) => (card ? (card.state === 'frozen' ? 20 : 1.2) : 0),
+  name: 'freeze the card',
+  weight: ({ card }) => (card ? 1.5 : 0),
   run(customer) {
     const card = pickCard(customer);
-    const isFrozen = customer.random.chance(card.state === 'frozen' ? 0.1 : 0.9);
 
     return attempt(customer, {
       name: 'freezeCard',
-      input: { cardId: card.id, isFrozen },
-      refusals: () => ({
-        not_found: card !== customer.account.card,
-        card_not_activated: card.state === 'ordered',
-        card_blocked: card.state === 'blocked',
-      }),
+      input: { cardId: card.id, isFrozen: true },
+      refusals: () => obstaclesToFreezing(customer.account, card),
       apply() {
-        card.state = isFrozen ? 'frozen' : 'active';
+        card.state = 'frozen';
+      },
+    });
+  },
+};
+
+export const unfreezeCard: Action = {
+  name: 'unfreeze the card',
+  weight: ({ card }) => (card ? (card.state === 'frozen' ? 18 : 0.2) : 0),
+  run(customer) {
+    const card = pickCard(customer);
+
+    return attemptAndReplay(customer, {
+      name: 'unfreezeCard',
+      input: { cardId: card.id },
+      refusals: () => obstaclesToFreezing(customer.account, card),
+      apply() {
+        card.state = 'active';
       },
     });
   },
@@ -149,6 +163,15 @@ function guessWrong(customer: Customer, card: Card): Promise<void> {
     input: { cardId: card.id, last4: WRONG_LAST4, pin: '7391' },
     refusals: () => ({ card_blocked: card.state === 'blocked', wrong_last4: true }),
   });
+}
+
+/** The same stand in the way of unfreezing. */
+function obstaclesToFreezing(account: Account, card: Card): Refusals {
+  return {
+    not_found: card !== account.card,
+    card_not_activated: card.state === 'ordered',
+    card_blocked: card.state === 'blocked',
+  };
 }
 
 function hasLiveCard({ card }: Account): boolean {

@@ -33,9 +33,9 @@ export const lockDuringCardPayment: Action = {
 
     const cents = random.between(1, Math.min(pot.balanceCents, usualCents));
     const moreCents = cents + random.between(1, cents);
-    const [first, second] = random.chance(0.6)
+    const [first, second] = random.chance(0.5)
       ? [sale.authorisation(cents), sale.settlement(moreCents)]
-      : [sale.settlement(cents, { isFinal: false }), sale.authorisation(moreCents)];
+      : [sale.authorisation(cents), sale.increment(cents)];
 
     await deliver(customer, first);
     await attempt(customer, linkOf(customer, card, account.main));

@@ -23,6 +23,29 @@ const sequels = {
     sale.refund(cents, { namesPayment: false }),
   ],
   reversed: (sale) => [sale.release('reversal')],
+  'partly reversed and settled': (sale, cents, part) => [
+    sale.partialReversal(part),
+    sale.settlement(Math.max(1, cents - part)),
+  ],
+  'partly reversed and left': (sale, _cents, part) => [sale.partialReversal(part)],
+  'incremented and settled': (sale, cents, part) => [
+    sale.increment(part),
+    sale.settlement(cents + part),
+  ],
+  'incremented and reversed': (sale, _cents, part) => [
+    sale.increment(part),
+    sale.release('reversal'),
+  ],
+  'with an increment that times out': (sale, _cents, part) => sale.incrementThatTimesOut(part),
+  'at a hotel': (sale, cents, part) => [
+    sale.increment(part),
+    sale.settlement(part, { isFinal: false }),
+    sale.partialReversal(cents),
+    sale.increment(cents),
+    sale.partialReversal(part),
+    sale.settlement(cents),
+    sale.refund(part),
+  ],
   'expired by the processor': (sale) => [sale.release('expiry')],
   'left to expire': () => [],
 } satisfies Record<string, (sale: CardSale, cents: number, part: number) => Message[]>;
@@ -57,6 +80,16 @@ export const payByCard: Action = {
     }
 
     post(customer, random, messages);
+  },
+};
+
+export const checkCard: Action = {
+  name: 'have a shop check the card',
+  weight: ({ card }) => (card ? 2 : 0),
+  run(customer) {
+    post(customer, customer.random, [
+      new CardSale(customer, customer.account.newestCard()).check(),
+    ]);
   },
 };
 

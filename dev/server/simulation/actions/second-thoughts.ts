@@ -12,8 +12,9 @@ export const changePayingPot: Action = {
     const { account, random, pastPayments } = customer;
     const past = random.pick(pastPayments, (one) => (one.payment.state === 'booked' ? 8 : 1));
     const { payment } = past;
+    const cents = (): number => past.unrefundedCents?.() ?? payment.cents;
     const pot = pickPot(customer, (one) =>
-      one !== payment.pot && one.balanceCents >= payment.cents ? 20 : 1,
+      one !== payment.pot && one.balanceCents >= cents() ? 20 : 1,
     );
 
     await attemptWithKey(customer, {
@@ -21,13 +22,14 @@ export const changePayingPot: Action = {
       input: { transactionId: await past.findTransactionId(), potId: pot.id },
       refusals: () => ({
         not_found: !account.has(pot),
-        // A settlement that became a debt in full took nothing from a pot.
-        not_a_booked_payment: payment.state !== 'booked' || payment.cents === 0,
-        ...account.obstaclesToMoving(pot, account.potOrMain(payment.pot), payment.cents),
+        // What was refunded, or became a debt, has cost its pot nothing.
+        not_a_booked_payment: payment.state !== 'booked' || cents() === 0,
+        ...account.obstaclesToMoving(pot, account.potOrMain(payment.pot), cents()),
       }),
       apply() {
-        account.move(pot, payment.pot, payment.cents);
+        account.move(pot, payment.pot, cents());
         account.note('move for pot_change');
+        if (cents() < payment.cents) account.note('change of pot after a refund');
 
         payment.pot = pot;
         payment.hasChangedPot = true;

@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import type { Customer } from '../customer.ts';
-import type { Card, Payment } from '../model/account.ts';
-import { CardPayment } from '../model/card-payment.ts';
+import type { Card } from '../model/account.ts';
+import { CardPayment, type Part } from '../model/card-payment.ts';
 import { rememberPayment } from '../past-payments.ts';
 import type { Message } from './network.ts';
 
@@ -11,7 +11,6 @@ export class CardSale {
   readonly #payment: CardPayment;
   readonly #paymentId = randomUUID();
   readonly #about: object;
-  readonly #transactionIds = new Map<Payment, string>();
 
   constructor(customer: Customer, card: Card) {
     const { account, accountId } = customer;
@@ -38,6 +37,43 @@ export class CardSale {
     };
   }
 
+  check(): Message {
+    return { ...this.authorisation(0), name: 'card check', apply: () => this.#payment.check() };
+  }
+
+  increment(amountCents: number, id: string = randomUUID()): Message {
+    const { input, ...authorisation } = this.authorisation(amountCents);
+
+    return { ...authorisation, name: 'card increment', input: { ...input, id } };
+  }
+
+  /** The processor does not know whether the bank has approved it, declined it or seen it. */
+  incrementThatTimesOut(amountCents: number): Message[] {
+    const timedOutId = randomUUID();
+    const increment = this.increment(amountCents, timedOutId);
+    const { input, ...reversal } = this.partialReversal(amountCents);
+
+    function apply(): void {
+      increment.predicted ??= 'idempotency_key_voided';
+      if (increment.predicted === 'done') reversal.apply();
+    }
+
+    return [
+      increment,
+      { ...reversal, name: 'card time-out', input: { ...input, timedOutId }, apply },
+    ];
+  }
+
+  partialReversal(amountCents: number): Message {
+    return {
+      name: 'card reversal of a part',
+      from: 'cardProcessor',
+      input: { type: 'reversal', amountCents, id: randomUUID(), ...this.#about },
+      mayBeDropped: true,
+      apply: () => this.#payment.reverse(amountCents),
+    };
+  }
+
   settlement(amountCents: number, { isFinal = true }: { isFinal?: boolean } = {}): Message {
     const id = randomUUID();
     this.#customer.stage.providers.cardProcessor.receivedCents += amountCents;
@@ -47,7 +83,7 @@ export class CardSale {
       from: 'cardProcessor',
       input: { type: 'settlement', amountCents, isFinal, id, ...this.#about },
       apply: () => {
-        this.#remember(this.#payment.settle(amountCents, isFinal), amountCents);
+        this.#remember(this.#payment.settle(amountCents, isFinal));
         this.#customer.account.listIfClosed('settlement', `settlement ${id}`);
       },
     };
@@ -82,35 +118,33 @@ export class CardSale {
     };
   }
 
-  #remember(part: Payment, settledCents: number): void {
+  #remember(part: Part): void {
     rememberPayment(this.#customer, {
       payment: part,
-      findTransactionId: () => this.#transactionIds.get(part) ?? this.#lookUp(part),
-      giveBack: () => [this.refund(settledCents)],
+      findTransactionId: () => this.#lookUp(part),
+      unrefundedCents: () => this.#payment.unrefundedCents(part),
+      giveBack: () => [this.refund(part.priceCents)],
       onPotChange: (pot) => {
         this.#payment.refundPot = pot;
       },
     });
   }
 
-  /** The answer to a settlement holds no id. Of two parts that are alike, either will do. */
-  async #lookUp(part: Payment): Promise<string> {
-    const { accountId, stage } = this.#customer;
-    const taken = new Set(this.#transactionIds.values());
-
-    const alike = await stage.bank.db
+  /** The answer to a settlement holds no id. */
+  async #lookUp(part: Part): Promise<string> {
+    const booked = await this.#customer.stage.bank.db
       .selectFrom('transactions')
-      .select('id')
-      .where((where) => where.and({ accountId, type: 'card', cardPaymentId: this.#paymentId }))
-      .where((where) =>
-        where.and({ state: 'booked', potId: part.pot.id, amountCents: -part.cents }),
-      )
+      .select(['id', 'amountCents'])
+      .where((where) => where.and({ cardPaymentId: this.#paymentId, state: 'booked' }))
+      .where('amountCents', '<=', 0)
+      .orderBy('position')
       .execute();
 
-    const found = alike.find(({ id }) => !taken.has(id));
-    if (!found) throw new Error(`The bank has booked no settlement of ${part.cents} cents`);
+    const found = booked[this.#payment.parts.indexOf(part)];
+    if (found?.amountCents !== -part.cents) {
+      throw new Error(`The bank has booked no settlement of ${part.cents} cents`);
+    }
 
-    this.#transactionIds.set(part, found.id);
     return found.id;
   }
 }

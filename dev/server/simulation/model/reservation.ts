@@ -1,0 +1,76 @@
+import type { Account, Payment } from './account.ts';
+import { dayAt } from './calendar.ts';
+import type { Pot } from './pot.ts';
+
+/** What is reserved for one card payment: a slice for each authorisation, on the day of that. */
+export class Reservation {
+  readonly #account: Account;
+  #slices: Payment[] = [];
+  #expiresMs = 0;
+
+  constructor(account: Account) {
+    this.#account = account;
+  }
+
+  get cents(): number {
+    return this.#slices.reduce((total, { cents }) => total + cents, 0);
+  }
+
+  /** All of it lasts as long as the authorisation that lasts longest. */
+  add(pot: Pot, cents: number, expiresMs: number): void {
+    const account = this.#account;
+    const [first] = this.#slices;
+
+    if (first) account.note('reservation grew');
+    if (first && first.day !== account.calendar.today) account.note('reservation grew days later');
+
+    this.#expiresMs = first ? Math.max(this.#expiresMs, expiresMs) : expiresMs;
+    account.addChore(this.#expiresMs, () => this.expireIfDue());
+
+    // The slices together are one pending payment.
+    const slice = account.startPayment(pot, cents);
+    this.#slices.push(slice);
+    account.pending.delete(slice);
+    account.pending.add(this);
+  }
+
+  /** A settlement takes the oldest money first. Returns how much there was. */
+  drawOn(wantedCents: number): number {
+    const cents = Math.min(wantedCents, this.cents);
+    this.#take(cents, this.#slices);
+
+    return cents;
+  }
+
+  /** The newest money goes back first. */
+  reduceTo(cents: number): void {
+    for (const freed of this.#take(Math.max(0, this.cents - cents), this.#slices.toReversed())) {
+      this.#account.endPayment(freed, 'reversed');
+    }
+  }
+
+  expireIfDue(): void {
+    const { calendar, interest } = this.#account;
+    if (this.cents === 0 || this.#expiresMs > calendar.nowMs) return;
+
+    interest.countFrom(dayAt(this.#expiresMs), this.cents);
+    this.reduceTo(0);
+  }
+
+  /** Cuts this much out of the slices, in their order, and returns the pieces. */
+  #take(cents: number, slices: Payment[]): Payment[] {
+    let restCents = cents;
+
+    const pieces = slices.map((slice) => {
+      const piece = { ...slice, cents: Math.min(restCents, slice.cents) };
+      restCents -= piece.cents;
+      slice.cents -= piece.cents;
+
+      return piece;
+    });
+    this.#slices = this.#slices.filter((slice) => slice.cents > 0);
+    if (this.cents === 0) this.#account.pending.delete(this);
+
+    return pieces;
+  }
+}
