@@ -9,6 +9,7 @@ const SEED = 3;
 /** This seed meets these late, so they are left to the long run. */
 const RARE = [
   'raise cancelled',
+  'top-up after closing',
   'no round-up: pot_locked',
   'no round-up: account_closed',
   'card link will end in Main instead',

@@ -34,7 +34,7 @@ export class Account {
   readonly limit: DailyLimit;
   readonly interest = new Interest();
   readonly saving = new Saving(this);
-  readonly pending = new Set<Pick<Payment, 'cents'>>();
+  readonly pending = new Set<{ pot: Pot | undefined }>();
   /** The references of what was booked while it was closed, which operators must see. */
   readonly lateBookings: string[] = [];
   pots: Pot[];

@@ -12,6 +12,10 @@ export class Reservation {
     this.#account = account;
   }
 
+  get pot(): Pot | undefined {
+    return this.#slices[0]?.pot;
+  }
+
   get cents(): number {
     return this.#slices.reduce((total, { cents }) => total + cents, 0);
   }
