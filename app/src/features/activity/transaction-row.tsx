@@ -10,6 +10,7 @@ import { Badge } from '../../ui/badge.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Text } from '../../ui/text.tsx';
 import {
+  debtOf,
   faceOf,
   interestMonthOf,
   isReleased,
@@ -30,18 +31,19 @@ export function TransactionRow({ transaction, viewpoint }: Props): ReactNode {
   const { money, month } = useFormat();
   const { queryClient } = useSession();
   const navigation = useNavigation();
-  const { state, cause, description, reference, failureReason, owedCents } = transaction;
+  const { state, cause, description, reference, failureReason } = transaction;
 
   const title = titleOf(t, transaction, viewpoint);
   const earnedIn = interestMonthOf(transaction);
   const text = reference ? formatPaymentReference(reference) : description;
   const subject = earnedIn ? month(earnedIn) : text || kindOf(t, transaction);
   const potNote = potNoteOf(t, transaction, viewpoint);
+  const debt = debtOf(transaction);
 
   const details = [
     state !== 'booked' && stateOf(t, transaction),
     ...(cause ? [potNote, subject] : [subject, potNote]),
-    owedCents > 0 && t('notCovered', { amount: money(owedCents) }),
+    debt && t(debt.state, { amount: money(debt.cents) }),
   ];
 
   function open(): void {

@@ -11,10 +11,12 @@ import { Loaded } from '../../ui/loaded.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
+import { Refunds } from '../cards/refunds.tsx';
 import { PayAgainButton } from '../payees/pay-again-button.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
 import { LinkedTransaction, OtherPotButton } from '../saving/linked-transaction.tsx';
 import {
+  debtOf,
   faceOf,
   interestMonthOf,
   isReleased,
@@ -69,6 +71,7 @@ function Details({ transaction }: { transaction: Transaction }): ReactNode {
           text={t('reserved.text')}
         />
       )}
+      {type === 'card' && <Refunds payment={transaction} />}
       <LinkedTransaction transaction={transaction} />
       <Facts transaction={transaction} />
 
@@ -94,6 +97,7 @@ function Facts({ transaction }: { transaction: Transaction }): ReactNode {
   const format = useFormat();
   const { type, potName, linkedId, amountCents, owedCents } = transaction;
   const { counterpartyIban, description, reference, cause, bookedAt } = transaction;
+  const debt = debtOf(transaction);
 
   // Interest and automatic moves keep in their description what the screen already shows.
   const hasOwnDescription = description !== '' && type !== 'interest' && !cause;
@@ -107,10 +111,8 @@ function Facts({ transaction }: { transaction: Transaction }): ReactNode {
       {type !== 'internal' && (
         <Fact name={t(linkedId ? 'detail.firstPot' : 'detail.pot')} value={potName} />
       )}
-      {owedCents > 0 && (
-        <Fact name={t('detail.price')} value={format.money(owedCents - amountCents)} />
-      )}
-      {owedCents > 0 && <Fact name={t('detail.notCovered')} value={format.money(owedCents)} />}
+      {debt && <Fact name={t('detail.price')} value={format.money(owedCents - amountCents)} />}
+      {debt && <Fact name={t(`detail.${debt.state}`)} value={format.money(debt.cents)} />}
       {counterpartyIban ? (
         <Fact name={t('detail.iban')} value={formatIban(counterpartyIban)} />
       ) : null}

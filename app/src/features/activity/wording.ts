@@ -92,6 +92,19 @@ export function potNoteOf(
   return viewpoint === 'account' ? potName : undefined;
 }
 
+/** Where the debt of a card payment stands. Undefined for one that its pot covered. */
+export function debtOf({
+  owedCents,
+  repaidCents,
+}: Transaction): { state: 'notCovered' | 'leftToRepay' | 'repaid'; cents: number } | undefined {
+  if (owedCents === 0) return undefined;
+  if (!repaidCents) return { state: 'notCovered', cents: owedCents };
+
+  return repaidCents < owedCents
+    ? { state: 'leftToRepay', cents: owedCents - repaidCents }
+    : { state: 'repaid', cents: owedCents };
+}
+
 /** The month that an interest payment is for, which its description names as "2027-01". */
 export function interestMonthOf({ type, description }: Transaction): Day | undefined {
   return type === 'interest' ? daySchema.parse(`${description}-01`) : undefined;

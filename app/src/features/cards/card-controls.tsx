@@ -13,6 +13,7 @@ import { SwitchRow } from '../../ui/switch-row.tsx';
 import { Text } from '../../ui/text.tsx';
 import { NewPhoneNotice } from '../security/new-phone-notice.tsx';
 import { LinkSheet } from './link-choice.tsx';
+import { useUnfreeze } from './use-unfreeze.ts';
 
 export function CardControls({ card }: { card: DebitCard }): ReactNode {
   const { t } = useTranslation('cards');
@@ -21,13 +22,14 @@ export function CardControls({ card }: { card: DebitCard }): ReactNode {
   const [sheet, setSheet] = useState<'link' | 'lost'>();
   const close = (): void => setSheet(undefined);
 
-  const freeze = useCardChange((api, isFrozen: boolean) =>
-    api.freezeCard({ cardId: card.id, isFrozen }),
-  );
+  const freeze = useCardChange((api) => api.freezeCard({ cardId: card.id, isFrozen: true }));
+  const unfreeze = useUnfreeze(card.id);
+  const isFrozen = card.state === 'frozen';
+  const { error } = isFrozen ? unfreeze : freeze;
 
   return (
     <>
-      {card.state === 'frozen' && <NewPhoneNotice about="unfreezing" />}
+      {isFrozen && <NewPhoneNotice about="unfreezing" />}
       <Card>
         <Row
           leading={<Tile gradient={pot.colour} icon="pot" />}
@@ -41,10 +43,10 @@ export function CardControls({ card }: { card: DebitCard }): ReactNode {
             leading={<Badge icon="freeze" />}
             title={t('freeze.title')}
             subtitle={t('freeze.text')}
-            isOn={card.state === 'frozen'}
-            onChange={freeze.mutate}
-            isDisabled={isOffline || freeze.isPending}
-            problem={freeze.error && <ErrorNotice error={freeze.error} />}
+            isOn={isFrozen}
+            onChange={(isOn) => (isOn ? freeze.mutate() : unfreeze.start())}
+            isDisabled={isOffline || freeze.isPending || unfreeze.isPending}
+            problem={error && <ErrorNotice error={error} />}
           />
         )}
         <Row
@@ -56,11 +58,12 @@ export function CardControls({ card }: { card: DebitCard }): ReactNode {
         />
       </Card>
 
+      {unfreeze.sheet}
       {sheet === 'link' && <LinkSheet card={card} onClose={close} />}
       {sheet === 'lost' && (
         <ReportLost
           card={card}
-          onFreeze={() => freeze.mutate(true, { onSettled: close })}
+          onFreeze={() => freeze.mutate(undefined, { onSettled: close })}
           onClose={close}
         />
       )}

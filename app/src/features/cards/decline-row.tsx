@@ -4,7 +4,6 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { sendMove } from '../../api/money-actions.ts';
 import { potOrMain, useAccount, useIsOffline, useToday } from '../../api/overview.ts';
-import { useCardChange } from '../../api/card.ts';
 import { useTransactions } from '../../api/transactions.ts';
 import { useAction } from '../../api/use-action.ts';
 import { useFormat } from '../../i18n/format.ts';
@@ -17,6 +16,7 @@ import { Stack } from '../../ui/stack.tsx';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
 import { potToDrawOn } from '../pots/pot-to-draw-on.ts';
+import { useUnfreeze } from './use-unfreeze.ts';
 
 /** A declined payment with its cause. One of today also offers the tap that mends that cause. */
 export function DeclineRow({ decline }: { decline: Decline }): ReactNode {
@@ -32,9 +32,15 @@ export function DeclineRow({ decline }: { decline: Decline }): ReactNode {
         subtitle={t(`declined.${reason}`, { pot: potName, amount: money(shortCents) })}
         subtitleColour="danger"
         figure={
-          <Text colour="muted" style={{ textDecorationLine: 'line-through' }}>
-            {money(amountCents)}
-          </Text>
+          amountCents === 0 ? (
+            <Text variant="caption" colour="muted">
+              {t('check')}
+            </Text>
+          ) : (
+            <Text colour="muted" style={{ textDecorationLine: 'line-through' }}>
+              {money(amountCents)}
+            </Text>
+          )
         }
       />
       {useToday() <= dayOf(new Date(createdAt)) && <Remedy key={id} decline={decline} />}
@@ -57,21 +63,8 @@ function Remedy({
     (other) => other.createdAt > createdAt,
   );
 
-  const unfreeze = useCardChange((api, cardId: string) =>
-    api.freezeCard({ cardId, isFrozen: false }),
-  );
-
   if (hasTriedSince) return null;
-  if (reason === 'card_frozen' && card?.state === 'frozen') {
-    return (
-      <RemedyButton
-        label={t('mend.unfreeze')}
-        onPress={() => unfreeze.mutate(card.id)}
-        isBusy={unfreeze.isPending}
-        error={unfreeze.error}
-      />
-    );
-  }
+  if (reason === 'card_frozen' && card?.state === 'frozen') return <Unfreeze cardId={card.id} />;
   if (reason === 'card_not_activated' && card?.state === 'ordered') {
     return (
       <RemedyButton
@@ -89,6 +82,18 @@ function Remedy({
   return (
     reason === 'insufficient_funds' &&
     isStillAsShort && <FillUp pot={pot} amountCents={shortCents} />
+  );
+}
+
+function Unfreeze({ cardId }: { cardId: string }): ReactNode {
+  const { t } = useTranslation('cards');
+  const { start, isPending, error, sheet } = useUnfreeze(cardId);
+
+  return (
+    <>
+      <RemedyButton label={t('mend.unfreeze')} onPress={start} isBusy={isPending} error={error} />
+      {sheet}
+    </>
   );
 }
 

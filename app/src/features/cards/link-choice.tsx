@@ -1,4 +1,4 @@
-import type { Card as DebitCard, Day } from '@pots/contract';
+import type { Card as DebitCard } from '@pots/contract';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useCardChange } from '../../api/card.ts';
@@ -9,20 +9,17 @@ import { OptionList } from '../../ui/picker.tsx';
 import { Sheet } from '../../ui/sheet.tsx';
 import { SwitchRow } from '../../ui/switch-row.tsx';
 import { usePotOptions } from '../pots/pot-choice.tsx';
+import { LinkButton, type Link } from './link-button.tsx';
 import { LastDayField, nextSunday } from './link-end.tsx';
 
 interface Props {
   card: DebitCard;
-  /** The link's last day, if it is to end by itself. */
-  until?: Day;
   onLinked?: () => void;
 }
 
 /** The pots, with a tick at the one that the card pays from. Choosing another links that one. */
-export function LinkChoice({ card, until, onLinked }: Props): ReactNode {
-  const link = useCardChange((api, potId: string) =>
-    api.linkCard({ cardId: card.id, potId, until }),
-  );
+export function LinkChoice({ card, onLinked }: Props): ReactNode {
+  const link = useCardChange((api, potId: string) => api.linkCard({ cardId: card.id, potId }));
 
   return (
     <>
@@ -36,32 +33,35 @@ export function LinkChoice({ card, until, onLinked }: Props): ReactNode {
   );
 }
 
-/** Links a pot, for good or through a last day. */
+/** One tap links a pot. A link with a last day has several parts, which wait for one button. */
 export function LinkSheet({ card, onClose }: { card: DebitCard; onClose: () => void }): ReactNode {
   const { t } = useTranslation('cards');
   const today = useToday();
+  const options = usePotOptions('from');
 
-  // A link that already ends changes at once. Otherwise the day waits for a pot to be chosen.
-  const [waitingDay, setWaitingDay] = useState<Day>();
-  const change = useCardChange((api, day: Day | undefined) =>
-    api.linkCard({ cardId: card.id, potId: card.linkedPotId, until: day }),
-  );
-  const until = card.linkEnd?.until ?? waitingDay;
-  const setUntil = card.linkEnd ? change.mutate : setWaitingDay;
+  const current: Link = { potId: card.linkedPotId, until: card.linkEnd?.until };
+  const [draft, setDraft] = useState(current.until ? current : undefined);
+  const edit = (change: Partial<Link>): void => setDraft({ ...current, ...draft, ...change });
 
   return (
-    <Sheet title={t('whichPot')} onClose={onClose}>
+    <Sheet
+      title={t('whichPot')}
+      onClose={onClose}
+      footer={draft && <LinkButton card={card} link={draft} onLinked={onClose} />}
+    >
       <Card>
         <SwitchRow
           title={t('forAWhile.switch')}
-          isOn={until !== undefined}
-          onChange={(isOn) => setUntil(isOn ? nextSunday(today) : undefined)}
-          isDisabled={change.isPending}
-          problem={change.error && <ErrorNotice error={change.error} />}
+          isOn={draft?.until !== undefined}
+          onChange={(isOn) => edit({ until: isOn ? nextSunday(today) : undefined })}
         />
       </Card>
-      {until && <LastDayField card={card} value={until} onChange={setUntil} />}
-      <LinkChoice card={card} until={until} onLinked={onClose} />
+      {draft?.until && <LastDayField value={draft.until} onChange={(until) => edit({ until })} />}
+      {draft ? (
+        <OptionList options={options} value={draft.potId} onChange={(potId) => edit({ potId })} />
+      ) : (
+        <LinkChoice card={card} onLinked={onClose} />
+      )}
     </Sheet>
   );
 }

@@ -4,7 +4,6 @@ import { useTranslation } from 'react-i18next';
 import { potOrMain, useAccount, useToday } from '../../api/overview.ts';
 import { DateField } from '../../calendar/date-field.tsx';
 import { useFormat } from '../../i18n/format.ts';
-import { Text } from '../../ui/text.tsx';
 
 const WEEK_DAYS = 7;
 
@@ -44,31 +43,24 @@ export function useLinkEnd(): { day: string; next: string } | undefined {
 }
 
 interface FieldProps {
-  card: Card;
   value: Day;
   onChange: (day: Day) => void;
 }
 
-export function LastDayField({ card, ...field }: FieldProps): ReactNode {
+export function LastDayField(field: FieldProps): ReactNode {
   const { t } = useTranslation('cards', { keyPrefix: 'forAWhile' });
   const today = useToday();
-  const next = potOrMain(useAccount(), usualPotId(card));
 
   return (
-    <>
-      <DateField
-        {...field}
-        label={t('lastDay')}
-        first={today}
-        shortcuts={[
-          { label: t('today'), day: today },
-          { label: t('sunday'), day: nextSunday(today) },
-          { label: t('twoWeeks'), day: addDays(today, 2 * WEEK_DAYS) },
-        ]}
-      />
-      <Text variant="caption" colour="muted">
-        {t('afterwards', { next: next.name })}
-      </Text>
-    </>
+    <DateField
+      {...field}
+      label={t('lastDay')}
+      first={today}
+      shortcuts={[
+        { label: t('today'), day: today },
+        { label: t('sunday'), day: nextSunday(today) },
+        { label: t('twoWeeks'), day: addDays(today, 2 * WEEK_DAYS) },
+      ]}
+    />
   );
 }

@@ -1,4 +1,4 @@
-import { isLinkedTo, type Card, type Day, type Pot } from '@pots/contract';
+import { isLinkedTo, type Card, type Pot } from '@pots/contract';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useCardChange } from '../../api/card.ts';
@@ -8,7 +8,8 @@ import { Button } from '../../ui/button.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Sheet } from '../../ui/sheet.tsx';
-import { LastDayField, nextSunday, useLastDayText, useLinkEnd, usualPotId } from './link-end.tsx';
+import { LinkButton } from './link-button.tsx';
+import { LastDayField, nextSunday, useLinkEnd, usualPotId } from './link-end.tsx';
 
 interface Props {
   card: Card;
@@ -41,34 +42,29 @@ export function LinkForAWhileRow({ card, pot }: Props): ReactNode {
 
 function LastDaySheet({ card, pot, onClose }: Props & { onClose: () => void }): ReactNode {
   const { t } = useTranslation('cards', { keyPrefix: 'forAWhile' });
-  const lastDayText = useLastDayText();
   const isOffline = useIsOffline();
   const today = useToday();
 
   const running = isLinkedTo(card, pot.id) ? card.linkEnd : null;
   const [until, setUntil] = useState(running?.until ?? nextSunday(today));
 
-  const link = useCardChange((api, choice: { potId: string; until?: Day }) =>
-    api.linkCard({ cardId: card.id, ...choice }),
+  const switchBack = useCardChange((api) =>
+    api.linkCard({ cardId: card.id, potId: usualPotId(card) }),
   );
 
   return (
     <Sheet title={t('title')} onClose={onClose}>
-      <LastDayField card={card} value={until} onChange={setUntil} />
+      <LastDayField value={until} onChange={setUntil} />
+      <LinkButton card={card} link={{ potId: pot.id, until }} onLinked={onClose} />
 
-      <ErrorNotice error={link.error} />
-      <Button
-        label={t('action', { pot: pot.name, day: lastDayText(until) })}
-        onPress={() => link.mutate({ potId: pot.id, until }, { onSuccess: onClose })}
-        isDisabled={isOffline}
-        isBusy={link.isPending}
-      />
+      <ErrorNotice error={switchBack.error} />
       {running && (
         <Button
           look="plain"
           label={t('stop')}
-          onPress={() => link.mutate({ potId: running.nextPotId }, { onSuccess: onClose })}
-          isDisabled={isOffline || link.isPending}
+          onPress={() => switchBack.mutate(undefined, { onSuccess: onClose })}
+          isDisabled={isOffline}
+          isBusy={switchBack.isPending}
         />
       )}
     </Sheet>

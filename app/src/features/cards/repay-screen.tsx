@@ -1,3 +1,4 @@
+import type { Pot } from '@pots/contract';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { sendOnce } from '../../api/money-actions.ts';
@@ -5,10 +6,11 @@ import { potOrMain, useAccount, useIsOffline } from '../../api/overview.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
-import { Button } from '../../ui/button.tsx';
+import { Button, type ButtonProps } from '../../ui/button.tsx';
 import { Card } from '../../ui/card.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
+import { Text } from '../../ui/text.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
 import { useSend } from '../payments/use-send.ts';
 import { PotChoice } from '../pots/pot-choice.tsx';
@@ -16,15 +18,17 @@ import { potToDrawOn } from '../pots/pot-to-draw-on.ts';
 
 /** Repays as much of the debt as the chosen pot holds. */
 export function RepayScreen({ navigation }: ScreenProps<'Repay'>): ReactNode {
-  const { t } = useTranslation(['cards', 'topups']);
+  const { t } = useTranslation(['cards', 'topups', 'ui']);
   const { money } = useFormat();
   const session = useSession();
   const account = useAccount();
   const isOffline = useIsOffline();
+  const { pots, owedCents } = account;
 
-  const [potId, setPotId] = useState(potToDrawOn(account.pots, 1)?.id);
+  const [potId, setPotId] = useState(() => bestPotToRepay(pots, owedCents)?.id);
   const pot = potOrMain(account, potId);
-  const amountCents = pot.lock ? 0 : Math.min(account.owedCents, pot.balanceCents);
+  const amountCents = pot.lock ? 0 : Math.min(owedCents, pot.balanceCents);
+  const leftCents = owedCents - amountCents;
 
   const { send, isBusy, refusal } = useSend<void>(
     () =>
@@ -34,22 +38,35 @@ export function RepayScreen({ navigation }: ScreenProps<'Repay'>): ReactNode {
     (sent) => navigation.replace('PaymentResult', sent),
   );
 
-  const action =
-    amountCents > 0
-      ? { label: t('debt.action', { amount: money(amountCents) }), onPress: send }
-      : { label: t('topups:addMoney'), onPress: () => navigation.replace('AddMoney') };
+  function action(): ButtonProps {
+    if (owedCents === 0)
+      return { label: t('ui:done'), onPress: navigation.goBack, isDisabled: false };
+    if (amountCents === 0)
+      return { label: t('topups:addMoney'), onPress: () => navigation.replace('AddMoney') };
+
+    return { label: t('debt.action', { amount: money(amountCents) }), onPress: send };
+  }
 
   return (
     <Screen
       header={<TopBar exit="close" title={t('debt.repay')} />}
       footer={
         <>
+          {amountCents > 0 && leftCents > 0 && (
+            <Text aria-live="polite" variant="caption" colour="muted" isCentred>
+              {t('debt.left', { amount: money(leftCents) })}
+            </Text>
+          )}
           <ErrorNotice error={refusal} />
-          <Button {...action} isBusy={isBusy} isDisabled={isOffline} />
+          <Button isBusy={isBusy} isDisabled={isOffline} {...action()} />
         </>
       }
     >
-      <PaymentSummary face={{ icon: 'card' }} cents={account.owedCents} caption={t('debt.text')} />
+      <PaymentSummary
+        face={{ icon: 'card' }}
+        cents={owedCents}
+        caption={t(owedCents > 0 ? 'debt.text' : 'debt.none')}
+      />
       <Card>
         <PotChoice
           side="from"
@@ -60,4 +77,11 @@ export function RepayScreen({ navigation }: ScreenProps<'Repay'>): ReactNode {
       </Card>
     </Screen>
   );
+}
+
+/** One that covers the debt, or else the one that covers most of it. */
+function bestPotToRepay(pots: Pot[], owedCents: number): Pot | undefined {
+  const mostCents = Math.max(...pots.map(({ lock, balanceCents }) => (lock ? 0 : balanceCents)));
+
+  return potToDrawOn(pots, Math.min(owedCents, mostCents));
 }

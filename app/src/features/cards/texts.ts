@@ -48,8 +48,10 @@ export const en = {
     sunday: 'Sunday',
     twoWeeks: '2 weeks',
     tonight: 'midnight',
-    afterwards: 'After that day your card pays from {{next}} again.',
+    afterwards: 'After that day your card pays from {{next}}.',
     action: 'Pay from {{pot}} until {{day}}',
+    forGood: 'Pay from {{pot}} from now on',
+    choose: 'Choose another pot',
     stop: 'Switch back now',
     here: 'Card pays from this pot until {{day}}',
     end: 'Until {{day}}, then {{next}}',
@@ -66,6 +68,7 @@ export const en = {
     action: 'Block card',
   },
   noPayments: 'No card payments yet',
+  check: 'Card check',
   declined: {
     card_not_activated: 'Your card was not activated',
     card_frozen: 'Your card was frozen',
@@ -83,6 +86,8 @@ export const en = {
     text: 'A card payment cost more than its pot held.',
     repay: 'Repay',
     action: 'Repay {{amount}}',
+    left: 'After this you still owe {{amount}}.',
+    none: 'You have repaid everything.',
   },
 } as const;
 
@@ -134,8 +139,10 @@ export const nl: Translation<typeof en> = {
     sunday: 'Zondag',
     twoWeeks: '2 weken',
     tonight: 'vandaag',
-    afterwards: 'Na die dag betaalt je pas weer vanuit {{next}}.',
+    afterwards: 'Na die dag betaalt je pas vanuit {{next}}.',
     action: 'Betaal t/m {{day}} uit {{pot}}',
+    forGood: 'Betaal voortaan uit {{pot}}',
+    choose: 'Kies een ander potje',
     stop: 'Nu terugwisselen',
     here: 'Pas betaalt hieruit t/m {{day}}',
     end: 'T/m {{day}}, daarna {{next}}',
@@ -152,6 +159,7 @@ export const nl: Translation<typeof en> = {
     action: 'Pas blokkeren',
   },
   noPayments: 'Nog geen pasbetalingen',
+  check: 'Pascontrole',
   declined: {
     card_not_activated: 'Je pas was niet geactiveerd',
     card_frozen: 'Je pas was bevroren',
@@ -169,5 +177,7 @@ export const nl: Translation<typeof en> = {
     text: 'Een pasbetaling was hoger dan het saldo van het potje.',
     repay: 'Aflossen',
     action: 'Los {{amount}} af',
+    left: 'Daarna moet je nog {{amount}} betalen.',
+    none: 'Je hebt alles afgelost.',
   },
 };

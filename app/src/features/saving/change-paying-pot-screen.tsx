@@ -3,6 +3,7 @@ import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { sendOnce, type Sent } from '../../api/money-actions.ts';
 import { potOrMain, useAccount, useIsOffline } from '../../api/overview.ts';
+import { useRefunds } from '../../api/refunds.ts';
 import { useTransaction } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
@@ -22,28 +23,36 @@ type Props = ScreenProps<'ChangePayingPot'>;
 
 export function ChangePayingPotScreen({ navigation, route }: Props): ReactNode {
   const { t } = useTranslation('saving');
-  const query = useTransaction(route.params.transactionId);
+  const payment = useTransaction(route.params.transactionId);
+  const refunds = useRefunds(route.params.transactionId);
 
-  if (query.data) return <ChangeForm payment={query.data} navigation={navigation} />;
+  if (payment.data && refunds.data) {
+    const { refundedCents } = refunds.data;
+    return (
+      <ChangeForm payment={payment.data} refundedCents={refundedCents} navigation={navigation} />
+    );
+  }
 
   return (
     <Screen header={<TopBar title={t('otherPot.question')} />}>
-      <NotLoaded query={query} />
+      <NotLoaded query={payment.data ? refunds : payment} />
     </Screen>
   );
 }
 
 function ChangeForm({
   payment,
+  refundedCents,
   navigation,
-}: { payment: Transaction } & Pick<Props, 'navigation'>): ReactNode {
-  const { t } = useTranslation(['saving', 'errors']);
+}: { payment: Transaction; refundedCents: number } & Pick<Props, 'navigation'>): ReactNode {
+  const { t } = useTranslation(['saving', 'activity', 'errors']);
   const { money } = useFormat();
   const session = useSession();
   const account = useAccount();
   const [potId, setPotId] = useState<string>();
 
-  const amountCents = -payment.amountCents;
+  const amountCents = -payment.amountCents - refundedCents;
+  const merchant = payment.counterpartyName ?? '';
   const payer = potOrMain(account, payment.otherPotId ?? payment.potId);
   const chosen = account.pots.find(({ id }) => id === potId && id !== payer.id);
 
@@ -82,7 +91,7 @@ function ChangeForm({
           <Button
             label={chosen ? t('otherPot.action', { pot: chosen.name }) : t('otherPot.choose')}
             onPress={() => chosen && send(chosen.id)}
-            isDisabled={useIsOffline() || !chosen || isShort}
+            isDisabled={useIsOffline() || !chosen || isShort || amountCents === 0}
             isBusy={isBusy}
           />
         </>
@@ -91,7 +100,11 @@ function ChangeForm({
       <PaymentSummary
         face={faceOf(payment)}
         cents={amountCents}
-        caption={payment.counterpartyName ?? ''}
+        caption={
+          refundedCents > 0
+            ? t('activity:afterRefunds', { merchant, amount: money(refundedCents) })
+            : merchant
+        }
       />
       <OptionList
         options={usePotOptions('from')}

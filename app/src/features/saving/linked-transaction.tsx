@@ -3,6 +3,7 @@ import { StackActions, useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAccount, useIsOffline } from '../../api/overview.ts';
+import { useRefunds } from '../../api/refunds.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Button } from '../../ui/button.tsx';
 import { Card } from '../../ui/card.tsx';
@@ -37,19 +38,26 @@ export function LinkedTransaction({ transaction }: { transaction: Transaction })
 }
 
 export function OtherPotButton({ transaction }: { transaction: Transaction }): ReactNode {
-  const { t } = useTranslation('saving');
-  const navigation = useNavigation();
-  const isOffline = useIsOffline();
   const { pots, state } = useAccount();
 
   if (!canChangePot(transaction) || pots.length === 1 || state === 'closed') return null;
+
+  return <ButtonUnlessRefunded payment={transaction} />;
+}
+
+function ButtonUnlessRefunded({ payment }: { payment: Transaction }): ReactNode {
+  const { t } = useTranslation('saving');
+  const navigation = useNavigation();
+  const isOffline = useIsOffline();
+
+  if (useRefunds(payment.id).data?.refundedCents === -payment.amountCents) return null;
 
   return (
     <Button
       look="soft"
       icon="move"
       label={t('otherPot.title')}
-      onPress={() => navigation.navigate('ChangePayingPot', { transactionId: transaction.id })}
+      onPress={() => navigation.navigate('ChangePayingPot', { transactionId: payment.id })}
       isDisabled={isOffline}
     />
   );

@@ -1,0 +1,70 @@
+import { returnsTo, type Card, type Day, type Overview, type Pot } from '@pots/contract';
+import type { ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { useCardChange } from '../../api/card.ts';
+import { potOrMain, useAccount, useIsOffline } from '../../api/overview.ts';
+import { Button } from '../../ui/button.tsx';
+import { ErrorNotice } from '../../ui/notice.tsx';
+import { Text } from '../../ui/text.tsx';
+import { useLastDayText, usualPotId } from './link-end.tsx';
+
+export interface Link {
+  potId: string;
+  /** Its last day, if it is to end by itself. */
+  until: Day | undefined;
+}
+
+interface Props {
+  card: Card;
+  link: Link;
+  onLinked: () => void;
+}
+
+/** Says what a link will do, now and after its last day, and makes it. */
+export function LinkButton({ card, link, onLinked }: Props): ReactNode {
+  const { t } = useTranslation('cards', { keyPrefix: 'forAWhile' });
+  const account = useAccount();
+  const lastDayText = useLastDayText();
+
+  const pot = potOrMain(account, link.potId);
+  const end = endOf(account, card, { ...link, potId: pot.id });
+  const changesNothing = !end && !card.linkEnd && pot.id === card.linkedPotId;
+  const label = end
+    ? t('action', { pot: pot.name, day: lastDayText(end.until) })
+    : t('forGood', { pot: pot.name });
+
+  const save = useCardChange((api) =>
+    api.linkCard({ cardId: card.id, potId: pot.id, until: end?.until }),
+  );
+
+  return (
+    <>
+      {end && (
+        <Text aria-live="polite" variant="caption" colour="muted" isCentred>
+          {t('afterwards', { next: end.next.name })}
+        </Text>
+      )}
+      <ErrorNotice error={save.error} />
+      <Button
+        label={changesNothing ? t('choose') : label}
+        onPress={() => save.mutate(undefined, { onSuccess: onLinked })}
+        isDisabled={useIsOffline() || changesNothing}
+        isBusy={save.isPending}
+      />
+    </>
+  );
+}
+
+/** Undefined where no other pot will take over. */
+function endOf(
+  account: Overview,
+  card: Card,
+  { potId, until }: Link,
+): { until: Day; next: Pot } | undefined {
+  if (!until) return undefined;
+
+  const usual = potOrMain(account, usualPotId(card));
+  const next = returnsTo(usual, { potId, until }) ? usual : potOrMain(account, undefined);
+
+  return next.id === potId ? undefined : { until, next };
+}

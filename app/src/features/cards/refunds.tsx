@@ -1,0 +1,55 @@
+import { dayOf, type Transaction } from '@pots/contract';
+import { StackActions, useNavigation } from '@react-navigation/native';
+import type { ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { useToday } from '../../api/overview.ts';
+import { useRefunds } from '../../api/refunds.ts';
+import { rememberTransaction } from '../../api/transactions.ts';
+import { useFormat } from '../../i18n/format.ts';
+import { useSession } from '../../session/use-session.ts';
+import { Badge } from '../../ui/badge.tsx';
+import { Card } from '../../ui/card.tsx';
+import { Row } from '../../ui/row.tsx';
+import { Text } from '../../ui/text.tsx';
+
+/** What the shop has paid back of a card payment, and into which pot. */
+export function Refunds({ payment }: { payment: Transaction }): ReactNode {
+  const refunds = useRefunds(payment.id).data?.refunds ?? [];
+  if (refunds.length === 0) return null;
+
+  return (
+    <Card>
+      {refunds.map((refund) => (
+        <RefundRow key={refund.id} refund={refund} />
+      ))}
+    </Card>
+  );
+}
+
+function RefundRow({ refund }: { refund: Transaction }): ReactNode {
+  const { t } = useTranslation('activity');
+  const { nearDate, signedMoney } = useFormat();
+  const { queryClient } = useSession();
+  const navigation = useNavigation();
+  const day = nearDate(dayOf(new Date(refund.createdAt)), useToday());
+
+  function open(): void {
+    rememberTransaction(queryClient, refund);
+    navigation.dispatch(StackActions.push('Transaction', { transactionId: refund.id }));
+  }
+
+  return (
+    <Row
+      leading={<Badge icon="returned" />}
+      title={t('refund')}
+      subtitle={`${day} · ${t('movedTo', { pot: refund.potName })}`}
+      figure={
+        <Text variant="strong" colour="accent">
+          {signedMoney(refund.amountCents)}
+        </Text>
+      }
+      trailing={false}
+      onPress={open}
+    />
+  );
+}
