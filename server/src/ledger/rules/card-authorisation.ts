@@ -55,8 +55,9 @@ export function authorise(
   const pot = account.pots.get(payment.potId);
   const reason =
     CARD_OBSTACLES[card.state] ?? (pot && obstacleToPaying(account, pot, amountCents, context));
-  if (pot && !reason)
+  if (pot && !reason) {
     return addToReservation(account, { pot, payment: authorised }, request, context);
+  }
 
   // A pot that has been deleted holds nothing, and no other takes its place.
   const declined = decline(account, request, reason ?? 'insufficient_funds', context);
