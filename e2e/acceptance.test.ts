@@ -124,6 +124,7 @@ test('8. Frozen card is declined', async ({ page, bank, anna }) => {
   expect(await anna.balances()).toEqual({ Main: 70_00 });
 
   await app.tap('Unfreeze card');
+  await app.typeDigits();
   await expect(app.toggle('Freeze card')).not.toBeChecked();
 });
 

@@ -206,6 +206,7 @@ inEachLook(({ language, texts, see }) => {
     await app.pickDate(forAWhile.lastDay, '2099-01-01');
     await see('link-pot', radio(app, 'Main'));
     await radio(app, 'Main').click();
+    await app.tap(filled(forAWhile.action, { pot: 'Main' }));
     await expect(card).toContainText(/Main.+2099.+Groceries/u);
   });
 });

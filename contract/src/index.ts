@@ -72,6 +72,7 @@ export {
   type Decline,
   type DeclineReason,
 } from './cards/card.ts';
+export { opensInTime, returnsTo } from './cards/link.ts';
 export type { LooseEnds } from './closing/endpoints.ts';
 export type { DailyLimit } from './daily-limit/endpoints.ts';
 export type { IdealRequest } from './ideal/endpoints.ts';

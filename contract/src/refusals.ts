@@ -38,7 +38,10 @@ const refusals = {
   pot_locked: [422, 'This pot is locked'],
   target_missing: [422, 'A target date needs a target amount'],
   date_too_early: [422, 'Choose a later date'],
-  not_a_booked_payment: [422, 'Only a booked payment can be paid from another pot'],
+  not_a_booked_payment: [
+    422,
+    'Only a booked payment that has not come back can be paid from another pot',
+  ],
   same_pot: [422, 'Money moves between two different pots'],
 
   insufficient_funds: [422, 'Not enough money in this pot'],

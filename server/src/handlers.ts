@@ -1,6 +1,6 @@
 import { listTransactions } from './activity/pages.ts';
 import { resolveKey } from './activity/resolve-key.ts';
-import { getTransaction } from './activity/transactions.ts';
+import { getTransaction, listRefunds } from './activity/transactions.ts';
 import {
   changePasscodeKey,
   removeBiometricKey,
@@ -10,7 +10,7 @@ import {
 import { logOut, refresh } from './auth/refresh-tokens.ts';
 import { confirmCode, logIn, register, resendCode } from './auth/sign-in.ts';
 import { activateCard } from './cards/activate-card.ts';
-import { blockCard, freezeCard, linkCard } from './cards/card-controls.ts';
+import { blockCard, freezeCard, linkCard, unfreezeCard } from './cards/card-controls.ts';
 import { repay } from './cards/debts.ts';
 import { orderCard } from './cards/order-card.ts';
 import { closeAccount } from './closing/close-account.ts';
@@ -105,6 +105,7 @@ export const handlers: Handlers = {
   orderCard,
   activateCard,
   freezeCard,
+  unfreezeCard,
   linkCard,
   blockCard,
   repay,
@@ -115,6 +116,7 @@ export const handlers: Handlers = {
 
   listTransactions,
   getTransaction,
+  listRefunds,
   resolveKey,
 
   statement,

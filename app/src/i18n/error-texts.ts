@@ -75,7 +75,7 @@ export const en: Record<Fault, string> = {
   pot_locked: 'This pot is locked, so no money can leave it',
   target_missing: 'Set a target amount first',
   date_too_early: 'Choose a later date',
-  not_a_booked_payment: 'Only a booked payment can be paid from another pot',
+  not_a_booked_payment: 'Only a booked payment that has not come back can be paid from another pot',
   limit_not_lower: 'Your limit has just changed. Try again',
   limit_not_higher: 'Your limit has just changed. Try again',
   interest_under_way: "We are still working out last night's interest. Try again in a few minutes",
@@ -189,7 +189,8 @@ export const nl: Record<Fault, string> = {
   pot_locked: 'Dit potje zit op slot, dus er kan geen geld uit',
   target_missing: 'Vul eerst een doelbedrag in',
   date_too_early: 'Kies een latere datum',
-  not_a_booked_payment: 'Alleen een geboekte betaling kun je uit een ander potje betalen',
+  not_a_booked_payment:
+    'Alleen een geboekte betaling die niet is terugbetaald kun je uit een ander potje betalen',
   limit_not_lower: 'Je limiet is net gewijzigd. Probeer het opnieuw',
   limit_not_higher: 'Je limiet is net gewijzigd. Probeer het opnieuw',
   interest_under_way: 'We berekenen de rente van vannacht nog. Probeer het over een paar minuten',

@@ -20,9 +20,11 @@ interface Props extends PropsWithChildren {
   onClose: () => void;
   /** Keeps its height while its content changes. */
   isTall?: boolean;
+  /** Stays in view below what scrolls. */
+  footer?: ReactNode;
 }
 
-export function Sheet({ title, onClose, isTall, children }: Props): ReactNode {
+export function Sheet({ title, onClose, isTall, footer, children }: Props): ReactNode {
   const { t } = useTranslation();
   const { canvas, line } = useColours();
   const { top, bottom } = useEdges();
@@ -58,10 +60,11 @@ export function Sheet({ title, onClose, isTall, children }: Props): ReactNode {
           />
           <ScrollView
             keyboardShouldPersistTaps="handled"
-            contentContainerStyle={[styles.content, { paddingBottom: bottom }]}
+            contentContainerStyle={[styles.content, { paddingBottom: footer ? 8 : bottom }]}
           >
             {children}
           </ScrollView>
+          {footer && <View style={[styles.footer, { paddingBottom: bottom }]}>{footer}</View>}
         </View>
         <Pressable
           aria-hidden
@@ -87,4 +90,5 @@ const styles = StyleSheet.create({
   },
   tall: { flexGrow: 1 },
   content: { flexGrow: 1, gap: size.gap, paddingHorizontal: size.margin, paddingTop: 4 },
+  footer: { gap: 8, paddingHorizontal: size.margin, paddingTop: 8 },
 });

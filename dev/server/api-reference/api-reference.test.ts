@@ -30,7 +30,7 @@ test('the OpenAPI document puts each field in the path, the query or the body', 
 
   expect(freeze.parameters).toMatchObject([{ name: 'cardId', in: 'path', required: true }]);
   expect(freeze.requestBody.content['application/json'].schema.properties).toEqual({
-    isFrozen: { type: 'boolean' },
+    isFrozen: { type: 'boolean', const: true },
   });
   expect(paths['/transactions'].get.parameters).toContainEqual(
     expect.objectContaining({ name: 'cursor', in: 'query', required: false }),

@@ -105,14 +105,15 @@ test.for(['authorisation', 'settlement', 'reversal', 'expiry', 'refund'] as cons
     async function newMessage() {
       const payment = { type, ...card, paymentId: randomUUID() };
       if (type === 'authorisation') {
-        return { ...payment, ...charge, expiresAt: '2027-02-01T12:00:00+01:00' };
+        return { ...payment, ...charge, id: randomUUID(), expiresAt: '2027-02-01T12:00:00+01:00' };
       }
 
       await bank.cardNetwork.tellPots({ ...payment, ...charge, type: 'authorisation' });
 
       if (type === 'settlement') return { ...payment, ...charge, id: randomUUID(), isFinal: true };
       if (type === 'refund') return { ...payment, ...charge, id: randomUUID() };
-      return payment;
+      if (type === 'expiry') return payment;
+      return { ...payment, ...charge, id: randomUUID(), timedOutId: payment.paymentId };
     }
 
     const secret = bank.server.bank.settings.cardSecret;

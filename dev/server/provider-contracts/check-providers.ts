@@ -7,6 +7,7 @@ import { listenOnLoopback } from '../loopback.ts';
 import { callbackRoutes, type Inboxes } from './callback-routes.ts';
 import { cardPaymentsContract } from './card-payments.ts';
 import { cardContract, type CardDriver } from './card-processor.ts';
+import { cardReservationsContractFor } from './card-reservations.ts';
 import { clearingContractFor, type ClearingDriver } from './clearing.ts';
 import type { Bench, Contract } from './contract.ts';
 import { idealContract, type IdealDriver } from './ideal-provider.ts';
@@ -40,13 +41,18 @@ export interface Verdict {
 
 type Adapter<N extends Name> = NonNullable<Providers[N]>;
 
-const CONTRACTS: { [N in Name]: (adapter: Adapter<N>) => Contract<Bench<Adapter<N>, Drivers[N]>> } =
-  {
-    clearing: clearingContractFor,
-    ideal: () => idealContract,
-    idealScheme: () => idealSchemeContract,
-    cardProcessor: () => ({ ...cardContract, ...cardPaymentsContract }),
-  };
+const CONTRACTS: {
+  [N in Name]: (adapter: Adapter<N>, driver: Drivers[N]) => Contract<Bench<Adapter<N>, Drivers[N]>>;
+} = {
+  clearing: clearingContractFor,
+  ideal: () => idealContract,
+  idealScheme: () => idealSchemeContract,
+  cardProcessor: (_, driver) => ({
+    ...cardContract,
+    ...cardPaymentsContract,
+    ...cardReservationsContractFor(driver),
+  }),
+};
 
 /** Takes the server's place towards the providers, and checks each promise in turn. */
 export async function* checkProviders(
@@ -93,7 +99,7 @@ async function* checkProvider<N extends Name>(
 
   const inboxes = [bank.inboxes.clearing, bank.inboxes.cards, bank.inboxes.topups];
 
-  for (const [promise, check] of Object.entries(CONTRACTS[provider](adapter))) {
+  for (const [promise, check] of Object.entries(CONTRACTS[provider](adapter, driver))) {
     try {
       await check({ adapter, driver, ...bank });
       for (const inbox of inboxes) inbox.assertNothingFaulty();

@@ -37,6 +37,11 @@ function driversOf(
   { otherBank, checkout, shop, cardNetwork }: StandIns,
   { db, clock }: Outside,
 ): Drivers {
+  const pay: Drivers['cardProcessor']['pay'] = async (cardId, amountCents) => {
+    const { authorisationId, approved } = await cardNetwork.authorise(cardId, { amountCents });
+    return { paymentId: authorisationId, approved };
+  };
+
   return {
     clearing: {
       ibans: IBANS,
@@ -64,10 +69,10 @@ function driversOf(
 
     cardProcessor: {
       cardsFor: async (cardId) => (await cardNetwork.cards()).filter((it) => it.cardId === cardId),
-      async pay(cardId, amountCents) {
-        const { authorisationId, approved } = await cardNetwork.authorise(cardId, { amountCents });
-        return { paymentId: authorisationId, approved };
-      },
+      pay,
+      checkCard: (cardId) => pay(cardId, 0),
+      increment: (paymentId, amountCents) => cardNetwork.increment(paymentId, { amountCents }),
+      reversePart: (paymentId, amountCents) => cardNetwork.reverse(paymentId, { amountCents }),
       settle: (paymentId, part) => cardNetwork.settle(paymentId, part),
       reverse: (paymentId) => cardNetwork.reverse(paymentId),
       refund: (paymentId, amountCents) => cardNetwork.refund(paymentId, { amountCents }),

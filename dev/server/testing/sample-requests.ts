@@ -116,8 +116,9 @@ export const sampleRequests: SampleRequests = {
   getTopup: async (her) => ({ topupId: (await her.customer.startTopup({ amountCents })).id }),
 
   orderCard: () => once({}),
-  activateCard: async (her) => ({ ...(await her.customer.orderCard()), pin: '7391' }),
+  activateCard: async (her) => once({ ...(await her.customer.orderCard()), pin: '7391' }),
   freezeCard: async (her) => ({ cardId: await her.card(), isFrozen: true }),
+  unfreezeCard: async (her) => once({ cardId: await her.card() }),
   linkCard: async (her) => ({
     cardId: await her.card(),
     potId: await her.emptyPot(),
@@ -135,6 +136,7 @@ export const sampleRequests: SampleRequests = {
     return { cursor: id, potId, type, search: 'rent', ...period, limit: 10 };
   },
   getTransaction: async (her) => ({ transactionId: (await her.transaction()).id }),
+  listRefunds: async (her) => ({ transactionId: await her.bookedPayment() }),
   resolveKey: async (her) => ({ idempotencyKey: (await her.transaction()).idempotencyKey }),
 
   statement: () => ({ format: 'csv', ...period, language }),

@@ -83,8 +83,9 @@ test('a phone is not held back when no other is signed in', async ({ bank, anna,
 
 test('a new phone can freeze the card, and not unfreeze it', async ({ bank, anna }) => {
   const { id: cardId } = await anna.activeCard();
-  const { api } = await onAnotherPhone(bank, anna);
+  const { api, phone } = await onAnotherPhone(bank, anna);
+  const unfreeze = { cardId, idempotencyKey: crypto.randomUUID() };
 
   expect(await ending(api.freezeCard({ cardId, isFrozen: true }))).toBe('ok');
-  expect(await ending(api.freezeCard({ cardId, isFrozen: false }))).toBe('phone_too_new');
+  expect(await ending(api.unfreezeCard(unfreeze, phone.key()))).toBe('phone_too_new');
 });

@@ -40,6 +40,7 @@ export function kindOf({ command, type, amountCents, transactionCents }: Booking
   switch (command) {
     case 'release':
     case 'void':
+    case 'expire':
       return type === 'card' ? 'card_released' : 'failed';
     case 'reverse':
       return 'returned';
