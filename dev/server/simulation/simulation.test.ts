@@ -9,10 +9,11 @@ const SEED = 3;
 /** This seed meets these late, so they are left to the long run. */
 const RARE = [
   'raise cancelled',
+  'top-up after closing',
   'no round-up: pot_locked',
   'no round-up: account_closed',
   'card link will end in Main instead',
-  'card authorisation: pot_locked',
+  'card increment: pot_locked',
   'updatePot: date_too_early',
 ];
 
