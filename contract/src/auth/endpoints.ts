@@ -2,14 +2,15 @@ import { z } from 'zod';
 import type { EndpointTable } from '../endpoint.ts';
 import { id, nothing } from '../fields.ts';
 import {
-  answerFromNewPhone,
+  answerFromPhone,
   challenge,
+  codeRequest,
   credentials,
+  credentialsFromPhone,
   secretToken as refreshToken,
   tokensSchema,
 } from './fields.ts';
-
-const publicKey = z.string().regex(/^[\da-f]{64}$/u, 'must be an Ed25519 key in lower-case hex');
+import { publicKey } from './installation.ts';
 
 // With an idempotency key, so that sending an old change again cannot bring an old key back.
 const keyChange = {
@@ -26,14 +27,14 @@ export const authEndpoints = {
     access: 'anyone',
     input: credentials,
     output: challenge,
-    refusals: ['too_many_codes', 'too_many_attempts'],
+    refusals: ['password_too_common', 'too_many_codes', 'too_many_attempts'],
   },
   logIn: {
     summary: 'Check the password, and e-mail a code.',
     method: 'POST',
     path: '/auth/login',
     access: 'anyone',
-    input: credentials,
+    input: credentialsFromPhone,
     output: challenge,
     refusals: ['invalid_credentials', 'too_many_codes', 'too_many_attempts'],
   },
@@ -42,7 +43,7 @@ export const authEndpoints = {
     method: 'POST',
     path: '/auth/resend',
     access: 'anyone',
-    input: challenge,
+    input: challenge.extend(codeRequest.shape),
     output: nothing,
     refusals: ['code_expired', 'too_many_codes', 'too_many_attempts', 'too_many_recoveries'],
   },
@@ -51,7 +52,7 @@ export const authEndpoints = {
     method: 'POST',
     path: '/auth/confirm',
     access: 'anyone',
-    input: answerFromNewPhone,
+    input: answerFromPhone,
     output: tokensSchema,
     refusals: ['wrong_code', 'code_expired'],
   },
@@ -89,6 +90,7 @@ export const authEndpoints = {
     access: 'accountHolder',
     signed: 'byPasscode',
     ...keyChange,
+    refusals: [...keyChange.refusals, 'passcode_unchanged'],
   },
   setBiometricKey: {
     summary: 'Register the key that biometrics guard on this phone.',
@@ -96,6 +98,14 @@ export const authEndpoints = {
     path: '/auth/keys/biometric',
     access: 'accountHolder',
     signed: 'byPasscode',
+    ...keyChange,
+  },
+  setInstallationKey: {
+    summary: 'Register the key by which this phone is known when it next logs in.',
+    method: 'PUT',
+    path: '/auth/keys/installation',
+    access: 'accountHolder',
+    signed: true,
     ...keyChange,
   },
   removeBiometricKey: {

@@ -16,9 +16,11 @@ export function randomSecret(): string {
 
 /** Five digits are too few to be a key, so the phone's secret supplies the strength. */
 export function derivePasscodeKey(secret: string, passcode: string): SigningKey {
-  const purpose = utf8ToBytes(`pots passcode key v1 ${passcode}`);
+  return deriveKey(secret, `pots passcode key v1 ${passcode}`);
+}
 
-  return bytesToHex(hkdf(sha256, hexToBytes(secret), undefined, purpose, 32));
+export function deriveKey(secret: string, purpose: string): SigningKey {
+  return bytesToHex(hkdf(sha256, hexToBytes(secret), undefined, utf8ToBytes(purpose), 32));
 }
 
 export function publicKeyOf(key: SigningKey): string {

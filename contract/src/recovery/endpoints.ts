@@ -1,8 +1,8 @@
 import { z } from 'zod';
 import {
-  answerFromNewPhone,
+  answerFromPhone,
   challenge,
-  credentials,
+  credentialsFromPhone,
   email,
   secretToken,
   tokensSchema,
@@ -16,16 +16,16 @@ export const recoveryEndpoints = {
     method: 'POST',
     path: '/recovery/password',
     access: 'anyone',
-    input: credentials,
+    input: credentialsFromPhone,
     output: challenge,
-    refusals: ['too_many_attempts', 'too_many_recoveries'],
+    refusals: ['password_too_common', 'too_many_attempts', 'too_many_recoveries'],
   },
   recoverEmail: {
     summary: 'Check the password of someone without their mailbox, and e-mail a new one a code.',
     method: 'POST',
     path: '/recovery/email',
     access: 'anyone',
-    input: credentials.extend({ newEmail: email }),
+    input: credentialsFromPhone.extend({ newEmail: email }),
     output: challenge,
     refusals: ['invalid_credentials', 'too_many_codes', 'too_many_attempts', 'too_many_recoveries'],
   },
@@ -34,12 +34,17 @@ export const recoveryEndpoints = {
     method: 'POST',
     path: '/recovery/confirm',
     access: 'anyone',
-    input: answerFromNewPhone,
+    input: answerFromPhone,
     output: z.discriminatedUnion('outcome', [
-      z.object({ outcome: z.literal('signed_in'), tokens: tokensSchema }),
+      z.object({
+        outcome: z.literal('signed_in'),
+        tokens: tokensSchema,
+        /** The applicant had submitted their identity, and must do so again. */
+        isApplicationVoided: z.boolean(),
+      }),
       z.object({ outcome: z.literal('needs_selfie'), recoveryToken: secretToken }),
     ]),
-    refusals: ['wrong_code', 'code_expired', 'email_taken'],
+    refusals: ['wrong_code', 'code_expired', 'email_taken', 'password_unchanged'],
   },
   sendRecoverySelfie: {
     summary: 'Hand in the selfie, within an hour. An operator decides, and we e-mail the outcome.',

@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { answeredChallenge, challenge, email, password } from '../auth/fields.ts';
+import { answeredChallenge, challenge, codeRequest, email, password } from '../auth/fields.ts';
 import type { EndpointTable } from '../endpoint.ts';
 import { id, instant, nothing } from '../fields.ts';
 import { profileSchema } from '../profile/profile.ts';
@@ -10,7 +10,7 @@ const signedInPhoneSchema = z.object({
   isThisPhone: z.boolean(),
   signedInAt: instant,
   lastSeenAt: instant,
-  /** Set for four hours on a phone that was added while another was signed in. */
+  /** Set for four hours on a phone that the account had not seen before. */
   newUntil: instant.nullable(),
 });
 export type SignedInPhone = z.output<typeof signedInPhoneSchema>;
@@ -21,6 +21,8 @@ const changeOfSignIn = {
   refusesNewPhones: true,
 } as const;
 
+const newPasswordRefusals = ['password_too_common', 'password_unchanged'] as const;
+
 export const securityEndpoints = {
   changePassword: {
     summary: 'Change the password, which signs the other phones out.',
@@ -29,23 +31,23 @@ export const securityEndpoints = {
     ...changeOfSignIn,
     input: z.strictObject({ currentPassword: password, password }),
     output: nothing,
-    refusals: ['wrong_password', 'too_many_attempts'],
+    refusals: ['wrong_password', ...newPasswordRefusals, 'too_many_attempts'],
   },
   resetPassword: {
     summary: 'Choose a new password without the current one, and e-mail a code.',
     method: 'POST',
     path: '/security/password-resets',
     ...changeOfSignIn,
-    input: z.strictObject({ password }),
+    input: codeRequest.extend({ password }),
     output: challenge,
-    refusals: ['too_many_codes', 'too_many_attempts'],
+    refusals: [...newPasswordRefusals, 'too_many_codes', 'too_many_attempts'],
   },
   changeEmail: {
     summary: 'Choose a new e-mail address, and send it a code. A known one gets the same answer.',
     method: 'POST',
     path: '/security/email-changes',
     ...changeOfSignIn,
-    input: z.strictObject({ email }),
+    input: codeRequest.extend({ email }),
     output: challenge,
     refusals: ['too_many_codes', 'too_many_attempts'],
   },
@@ -68,7 +70,7 @@ export const securityEndpoints = {
     refusals: [],
   },
   signOutPhone: {
-    summary: 'Sign a phone out, from its next request.',
+    summary: 'Sign a phone out, from its next request. If it logs in again, it is new.',
     method: 'DELETE',
     path: '/phones/:phoneId',
     access: 'accountHolder',

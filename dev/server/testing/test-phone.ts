@@ -7,6 +7,10 @@ import {
   type SigningKey,
   type Tokens,
 } from '@pots/contract';
+import { hashToken } from '@pots/server/auth/random-token.ts';
+import type { Database } from '@pots/server/db/database.ts';
+
+const END_OF_TIME = new Date('9999-12-31');
 
 /** A signed-in phone: its tokens, its passcode and the typed client, which refreshes by itself. */
 export class TestPhone {
@@ -38,5 +42,16 @@ export class TestPhone {
     const { refreshToken } = this.tokens;
 
     await this.api.setPasscodeKey({ publicKey: publicKeyOf(this.key()), refreshToken });
+  }
+
+  /** The bank signs an unused phone out. From here on it spares this one, wherever the clock goes. */
+  async staySignedIn(db: Database): Promise<void> {
+    await db
+      .updateTable('phones')
+      .from('refreshTokens')
+      .set({ expiresAt: END_OF_TIME })
+      .whereRef('phones.id', '=', 'phoneId')
+      .where('hash', '=', hashToken(this.tokens.refreshToken))
+      .execute();
   }
 }

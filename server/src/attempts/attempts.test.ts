@@ -8,6 +8,7 @@ import {
   test,
   times,
 } from '@pots/dev-server/testing';
+import { TestInstallation } from '@pots/dev-server/testing/test-installation.ts';
 import { expect } from 'vitest';
 import { HOUR_MS } from '../clock.ts';
 import { createServer } from '../create-server.ts';
@@ -71,10 +72,76 @@ test('strangers who use up every limit on an address leave its signed-in phone w
   expect(
     await endings([
       anna.transfer({ ...landlord, potId: main.id, amountCents: 1_00 }),
-      anna.api.resetPassword({ password }, key),
+      anna.api.resetPassword({ password: 'one that she thinks better of' }, key),
       anna.api.changePassword({ currentPassword: anna.password, password }, key),
     ]),
   ).toEqual(['ok', 'ok', 'ok']);
+});
+
+test('strangers cannot lock out a phone that has signed in before, even from its own network', async ({
+  bank,
+  anna,
+}) => {
+  const [hers, strangers] = [new TestInstallation(), new TestInstallation()];
+  const { phone } = await hers.logIn(bank, anna);
+  await bank.api.logOut({ refreshToken: phone.tokens.refreshToken });
+  await strangers.logIn(bank, await bank.approvedCustomer());
+
+  const post = (path: string, body: object) => postFrom('192.0.2.99', bank.url + path, body);
+  const guess = { email: anna.email, password: wrongPassword };
+  await Promise.all([
+    ...times(50, (index) => logInFrom(bank, `192.0.2.${index}`, anna.email, wrongPassword)),
+    ...times(60, () => post('/recovery/password', strangers.asks(guess))),
+  ]);
+
+  const claim = { ...strangers.asks(anna).installation, publicKey: hers.publicKey(anna) };
+  expect(await post('/auth/login', strangers.asks(anna))).toBe(429);
+  expect(await post('/auth/login', { ...strangers.asks(anna), installation: claim })).toBe(429);
+  expect(await post('/auth/register', { ...guess, email: 'new@example.com' })).toBe(429);
+
+  expect(await post('/auth/login', hers.asks(anna))).toBe(200);
+  expect(await post('/recovery/password', hers.asks(guess))).toBe(200);
+  expect(await post('/auth/resend', await bank.api.recoverPassword(hers.asks(guess)))).toBe(200);
+});
+
+test('whoever has her password cannot use up her own phone’s codes', async ({ bank, anna }) => {
+  const hers = new TestInstallation();
+  await hers.logIn(bank, anna);
+
+  const thief = { email: anna.email, password: anna.password };
+  expect(await endings(times(11, () => bank.api.logIn(thief)))).toContain('too_many_codes');
+
+  expect(await ending(hers.logIn(bank, anna))).toBe('ok');
+});
+
+test('a known phone gets ten wrong passwords and ten codes an hour, at no cost to others', async ({
+  bank,
+  anna,
+}) => {
+  const hers = new TestInstallation();
+  await hers.logIn(bank, anna);
+  const logIn = (password: string) => bank.api.logIn(hers.asks({ email: anna.email, password }));
+
+  for (let count = 0; count < 10; count += 1) await logIn(anna.password);
+  expect(await ending(logIn(anna.password))).toBe('too_many_codes');
+
+  expect(await endings(times(11, () => logIn(wrongPassword)))).toEqual([
+    ...times(10, () => 'invalid_credentials'),
+    'too_many_attempts',
+  ]);
+  expect(await ending(bank.logIn(anna))).toBe('ok');
+});
+
+test('all of an IPv6 /48 is one network, which cannot lock an address by itself', async ({
+  bank,
+  anna,
+}) => {
+  const guesses = times(60, (index) =>
+    logInFrom(bank, `2001:db8:7:${(index * 1000).toString(16)}::1`, anna.email, wrongPassword),
+  );
+
+  expect(await tally(guesses)).toEqual({ 401: 10, 429: 50 });
+  expect(await logInFrom(bank, '2001:db8:8::1', anna.email, anna.password)).toBe(200);
 });
 
 test('a network gets a hundred wrong passwords and sixty registrations an hour', async ({

@@ -18,18 +18,27 @@ const PURPOSES: Record<ChallengeIntent['purpose'], Record<Language, string>> = {
   operator_log_in: TO_LOG_IN,
 };
 
-export function codeLetter(code: string, purpose: ChallengeIntent['purpose']): Letters {
-  const { en, nl } = PURPOSES[purpose];
+const VOIDS_APPLICATION = {
+  en: 'Your account is not open yet. To protect your identity, using this code withdraws your application. You then enter your details and take the photos again.',
+  nl: 'Je rekening is nog niet open. Om je identiteit te beschermen vervalt je aanvraag als je deze code gebruikt. Daarna vul je je gegevens opnieuw in en maak je nieuwe foto’s.',
+};
+
+export function codeLetter(code: string, intent: ChallengeIntent): Letters {
+  const { en, nl } = PURPOSES[intent.purpose];
+  const warnings =
+    'voidsApplication' in intent && intent.voidsApplication ? [VOIDS_APPLICATION] : [];
 
   return letters({
     en: [
       'Your Pots code',
       `Your code is ${code}. It lets you ${en}, and works once, for ten minutes.`,
+      ...warnings.map((warning) => warning.en),
       'Never share it: nobody from Pots will ask for it.',
     ],
     nl: [
       'Je code voor Pots',
       `Je code is ${code}. Je gebruikt hem om ${nl}. Hij werkt één keer, tien minuten lang.`,
+      ...warnings.map((warning) => warning.nl),
       'Deel hem nooit: niemand van Pots vraagt ernaar.',
     ],
   });

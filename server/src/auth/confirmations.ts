@@ -1,5 +1,3 @@
-import { createPublicKey, verify, type KeyObject } from 'node:crypto';
-import { promisify } from 'node:util';
 import {
   canonicalRequest,
   endpoints,
@@ -9,23 +7,12 @@ import {
   type EndpointName,
 } from '@pots/contract';
 import AsyncLock from 'async-lock';
-import { LRUCache } from 'lru-cache';
 import type { Bank } from '../bank.ts';
 import { changeOnce } from '../ledger/claim-key.ts';
 import { oncePerEvent } from '../ledger/once.ts';
 import type { Caller } from './callers.ts';
-import { revokePhones } from './phones.ts';
-
-// The callback form runs off the main thread.
-const verifyInThreadPool = promisify(verify);
-
-const importedKeys = new LRUCache<string, KeyObject>({
-  max: 20_000,
-  memoMethod(hex): KeyObject {
-    const x = Buffer.from(hex, 'hex').toString('base64url');
-    return createPublicKey({ format: 'jwk', key: { kty: 'OKP', crv: 'Ed25519', x } });
-  },
-});
+import { signOutByBank } from './sign-out.ts';
+import { isSignedBy } from './signatures.ts';
 
 // Guesses that arrive together would otherwise all be judged before the first is counted.
 // The bound on requests in flight bounds these queues too.
@@ -34,7 +21,7 @@ const phoneTurns = new AsyncLock({ maxPending: Infinity });
 export interface SignedRequest {
   name: EndpointName;
   /** As it was sent, before any rule was applied. */
-  input: { idempotencyKey?: string };
+  input: { idempotencyKey?: string; publicKey?: string };
   signature: string | undefined;
 }
 
@@ -52,6 +39,8 @@ export function confirmedCaller(
     const keys = [caller.passcodeKey, signed === 'byPasscode' ? null : caller.biometricKey];
 
     if (!(await isSignedBy(keys, canonicalRequest(name, input), signature))) {
+      if (await isRepeatedPasscodeChange(bank, caller, { name, input, signature })) return caller;
+
       await countBadSignature(bank, caller);
       throw new Refusal('bad_signature');
     }
@@ -88,20 +77,21 @@ async function forgiveBadSignatures(
   );
 }
 
-async function isSignedBy(
-  publicKeys: (string | null)[],
-  request: string,
-  signature: string,
+/** A change of passcode whose reply was lost comes again, signed by the key that it replaced. */
+async function isRepeatedPasscodeChange(
+  { db }: Bank,
+  { phoneId, passcodeKey }: Caller,
+  { name, input, signature = '' }: SignedRequest,
 ): Promise<boolean> {
-  const message = Buffer.from(request);
-  const signatureBytes = Buffer.from(signature, 'hex');
+  if (name !== 'changePasscodeKey' || input.publicKey !== passcodeKey) return false;
 
-  for (const publicKey of publicKeys) {
-    const key = publicKey && importedKeys.memo(publicKey);
-    if (key && (await verifyInThreadPool(null, message, key, signatureBytes))) return true;
-  }
+  const { previousPasscodeKey } = await db
+    .selectFrom('phones')
+    .select('previousPasscodeKey')
+    .where('id', '=', phoneId)
+    .executeTakeFirstOrThrow();
 
-  return false;
+  return isSignedBy([previousPasscodeKey], canonicalRequest(name, input), signature);
 }
 
 async function countBadSignature(bank: Bank, { phoneId }: Caller): Promise<void> {
@@ -112,5 +102,5 @@ async function countBadSignature(bank: Bank, { phoneId }: Caller): Promise<void>
     .returning('badSignatures')
     .executeTakeFirstOrThrow();
 
-  if (badSignatures >= limits.passcodeTries) await revokePhones(bank, bank.db, { id: phoneId });
+  if (badSignatures >= limits.passcodeTries) await signOutByBank(bank, phoneId, 'bad_signatures');
 }

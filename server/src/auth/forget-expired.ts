@@ -1,15 +1,18 @@
 import type { Bank } from '../bank.ts';
 import { before, DAY_MS, HOUR_MS } from '../clock.ts';
+import { signOutUnusedPhones } from './sign-out.ts';
 
-export async function forgetExpiredSignIns({ db, clock }: Bank): Promise<void> {
+export async function forgetExpiredSignIns(bank: Bank): Promise<void> {
+  const { db, clock } = bank;
   const now = clock.now();
+
+  await signOutUnusedPhones(bank);
 
   // For an hour, an expired challenge can still be renewed.
   await db.deleteFrom('challenges').where('expiresAt', '<', before(now, HOUR_MS)).execute();
   await db.deleteFrom('attempts').where('resetsAt', '<', now).execute();
   await db
     .deleteFrom('recoveries')
-    .where('decision', 'is', null)
     .where('submittedAt', 'is', null)
     .where('createdAt', '<', before(now, DAY_MS))
     .execute();

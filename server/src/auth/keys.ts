@@ -26,8 +26,12 @@ export const setPasscodeKey: Handler<'setPasscodeKey'> = (
 
 export const changePasscodeKey: Handler<'changePasscodeKey'> = async (bank, input, caller) => {
   const once = oncePerRequest('changePasscodeKey', input);
+  const keys = { passcodeKey: input.publicKey, previousPasscodeKey: caller.passcodeKey };
+
   await changeOnce(bank.db, caller.accountId, once, async (transaction) => {
-    await setKeys(transaction, caller.phoneId, { passcodeKey: input.publicKey });
+    if (keys.passcodeKey === keys.previousPasscodeKey) throw new Refusal('passcode_unchanged');
+
+    await setKeys(transaction, caller.phoneId, keys);
     await queueMail(bank, transaction, caller.authUid, passcodeChangedNotice);
   });
 
@@ -43,6 +47,30 @@ export const setBiometricKey: Handler<'setBiometricKey'> = async ({ db }, input,
   return {};
 };
 
+/** Signed, because whoever holds this key can log in without the wait for a new phone. */
+export const setInstallationKey: Handler<'setInstallationKey'> = async ({ db }, input, caller) => {
+  const { publicKey } = input;
+  const { accountId, authUid, phoneId } = caller;
+
+  const ofThisPhone = db.selectFrom('phones').select('installationId').where('id', '=', phoneId);
+  const holder = db
+    .selectFrom('installations')
+    .select('id')
+    .where((where) => where.and({ authUid, publicKey }));
+
+  await changeOnce(db, accountId, oncePerRequest('setInstallationKey', input), (transaction) =>
+    transaction
+      .updateTable('installations')
+      .set({ publicKey })
+      .where('id', '=', ofThisPhone)
+      // No phone can take another's key from it.
+      .where((where) => where.not(where.exists(holder)))
+      .execute(),
+  );
+
+  return {};
+};
+
 export const removeBiometricKey: Handler<'removeBiometricKey'> = async ({ db }, _input, caller) => {
   await setKeys(db, caller.phoneId, { biometricKey: null });
 
@@ -52,7 +80,7 @@ export const removeBiometricKey: Handler<'removeBiometricKey'> = async ({ db }, 
 async function setKeys(
   db: Database,
   phoneId: string,
-  keys: { passcodeKey?: string; biometricKey?: string | null },
+  keys: { passcodeKey?: string; previousPasscodeKey?: string | null; biometricKey?: string | null },
 ): Promise<void> {
   await db.updateTable('phones').set(keys).where('id', '=', phoneId).execute();
 }

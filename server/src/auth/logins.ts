@@ -21,14 +21,20 @@ export function versionOf({ id, version }: Login): LoginVersion {
   return { id, version };
 }
 
+/** Whatever changes a login, or which phones it knows, holds this lock. */
+export function lockLoginOf(transaction: Database, authUid: string): Promise<LoginVersion> {
+  return transaction
+    .selectFrom('logins')
+    .select(['id', 'version'])
+    .where('id', '=', authUid)
+    .forUpdate()
+    .executeTakeFirstOrThrow();
+}
+
 /** What was begun with a password or an address that has since been replaced is refused. */
 export async function lockLogin(transaction: Database, login: LoginVersion): Promise<void> {
-  await transaction
-    .selectFrom('logins')
-    .select('id')
-    .where((where) => where.and({ id: login.id, version: login.version }))
-    .forUpdate()
-    .executeTakeFirstOrThrow(() => new Refusal('code_expired'));
+  const { version } = await lockLoginOf(transaction, login.id);
+  if (version !== login.version) throw new Refusal('code_expired');
 }
 
 /** The transaction must hold the login's lock. Both an old address and a new one are told. */
@@ -47,7 +53,7 @@ export async function changeLogin(
 
   await transaction
     .updateTable('logins')
-    .set((column) => ({ ...change, version: column('version', '+', 1) }))
+    .set((column) => ({ passwordChangeHash: null, ...change, version: column('version', '+', 1) }))
     .where('id', '=', authUid)
     .execute();
   await queueMail(bank, transaction, authUid, notice);

@@ -1,3 +1,4 @@
+import { limits } from '@pots/contract';
 import { letters, type Letters } from '../mail/letters.ts';
 
 export const IF_NOT_YOU = {
@@ -10,19 +11,68 @@ const IF_LOCKED_OUT = {
   nl: 'Was jij dit niet? Beantwoord deze e-mail dan meteen, zodat we je rekening kunnen blokkeren.',
 };
 
-export function newPhoneNotice(name: string | null): Letters {
-  const which = name ? `: "${name}"` : '';
+function which(name: string | null): string {
+  return name ? `: "${name}"` : '';
+}
 
+export function newPhoneNotice(name: string | null): Letters {
   return letters({
     en: [
       'A new phone is logged in to Pots',
-      `You logged in on a new phone${which}.`,
+      `You logged in on a new phone${which(name)}.`,
       IF_NOT_YOU.en,
     ],
     nl: [
       'Er is een nieuwe telefoon ingelogd bij Pots',
-      `Je hebt ingelogd op een nieuwe telefoon${which}.`,
+      `Je hebt ingelogd op een nieuwe telefoon${which(name)}.`,
       IF_NOT_YOU.nl,
+    ],
+  });
+}
+
+export function knownPhoneNotice(name: string | null): Letters {
+  return letters({
+    en: [
+      'You logged in to Pots again',
+      `You logged in on a phone that you have used before${which(name)}.`,
+      IF_LOCKED_OUT.en,
+    ],
+    nl: [
+      'Je hebt opnieuw ingelogd bij Pots',
+      `Je hebt ingelogd op een telefoon die je eerder hebt gebruikt${which(name)}.`,
+      IF_LOCKED_OUT.nl,
+    ],
+  });
+}
+
+const SIGN_OUT_CAUSES = {
+  unused: {
+    en: `It had not been used for ${limits.unusedPhoneDays} days. Nothing about your account has changed, and you can log in again whenever you like.`,
+    nl: `Hij was ${limits.unusedPhoneDays} dagen niet gebruikt. Aan je rekening verandert niets, en je kunt opnieuw inloggen wanneer je wilt.`,
+  },
+  bad_signatures: {
+    en: 'Someone tried five times to confirm something in its name without your passcode. We refused each try. Log in again on that phone, change your password, and answer this e-mail.',
+    nl: 'Iemand probeerde vijf keer namens die telefoon iets te bevestigen zonder je toegangscode. Dat hebben we elke keer geweigerd. Log opnieuw in op die telefoon, wijzig je wachtwoord en beantwoord deze e-mail.',
+  },
+  copied_token: {
+    en: 'Its log-in was being used in two places, so it may have been copied. Log in again on that phone, change your password, and answer this e-mail.',
+    nl: 'De toegang van die telefoon werd op twee plekken gebruikt en is misschien gekopieerd. Log opnieuw in op die telefoon, wijzig je wachtwoord en beantwoord deze e-mail.',
+  },
+};
+
+export type SignOutCause = keyof typeof SIGN_OUT_CAUSES;
+
+export function signedOutNotice(name: string | null, cause: SignOutCause): Letters {
+  return letters({
+    en: [
+      'We logged a phone out of Pots',
+      `For your safety, we logged one of your phones out${which(name)}.`,
+      SIGN_OUT_CAUSES[cause].en,
+    ],
+    nl: [
+      'We hebben een telefoon uitgelogd bij Pots',
+      `Voor je veiligheid hebben we een van je telefoons uitgelogd${which(name)}.`,
+      SIGN_OUT_CAUSES[cause].nl,
     ],
   });
 }

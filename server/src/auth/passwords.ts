@@ -5,6 +5,7 @@ import { countAttempt, passwordCharges, type Charges } from '../attempts/attempt
 import type { Visitor } from '../attempts/visitor.ts';
 import type { Bank } from '../bank.ts';
 import { Overloaded } from '../overloaded.ts';
+import { isCommonPassword } from './common-passwords.ts';
 
 // Argon2id is the library's default variant.
 const COST = { memoryCost: 19 * 1024, timeCost: 2, parallelism: 1 };
@@ -28,6 +29,13 @@ export interface Credentials {
   password: string;
 }
 
+/** For a password that is being chosen. One that is already in use is never judged. */
+export async function hashNewPassword({ email, password }: Credentials): Promise<string> {
+  if (isCommonPassword(password, email)) throw new Refusal('password_too_common');
+
+  return hashPassword(password);
+}
+
 /** Returns the owner of the address, if there is one and the password is theirs. */
 export async function checkCredentials<Owner extends { passwordHash: string }>(
   bank: Bank,
@@ -35,33 +43,32 @@ export async function checkCredentials<Owner extends { passwordHash: string }>(
   { email, password, ...visitor }: Credentials & Visitor,
 ): Promise<Owner> {
   const charges = passwordCharges(visitor, email);
-  const isRight = await guessPassword(bank, owner?.passwordHash, password, charges);
+  const isRight = await countGuess(bank, charges, () => matchesHash(owner?.passwordHash, password));
   if (!owner || !isRight) throw new Refusal('invalid_credentials');
 
   return owner;
 }
 
-/** Only a wrong guess stays counted. */
-export async function guessPassword(
+/** Only a wrong guess, which `judge` answers with false, stays counted. */
+export async function countGuess<Verdict>(
   bank: Bank,
-  passwordHash: string | undefined,
-  password: string,
   charges: Charges,
-): Promise<boolean> {
+  judge: () => Promise<Verdict | false>,
+): Promise<Verdict | false> {
   const attempt = await countAttempt(bank, charges);
-  let isWrong = false;
+  let verdict: Verdict | false | undefined;
 
   try {
-    isWrong = !(await isRightPassword(passwordHash, password));
-    return !isWrong;
+    verdict = await judge();
+    return verdict;
   } finally {
-    if (!isWrong) await attempt.takeBack();
+    if (verdict !== false) await attempt.takeBack();
   }
 }
 
-/** Takes as long for an unknown address as for a wrong password. */
-async function isRightPassword(
-  passwordHash: string | undefined,
+/** Takes as long without a hash, so that an unknown address looks like a wrong password. */
+export async function matchesHash(
+  passwordHash: string | null | undefined,
   password: string,
 ): Promise<boolean> {
   if (passwordHash) return inTurn(() => verify(passwordHash, password));

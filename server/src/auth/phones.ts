@@ -1,31 +1,59 @@
 import { randomUUIDv7 as newId } from 'node:crypto';
-import { limits, type Tokens } from '@pots/contract';
+import { limits, Refusal, type Tokens } from '@pots/contract';
 import type { Bank } from '../bank.ts';
-import { after, HOUR_MS } from '../clock.ts';
+import { after, DAY_MS } from '../clock.ts';
 import type { Database } from '../db/database.ts';
+import { findOrAddInstallation } from './installations.ts';
 import { hashToken, randomToken } from './random-token.ts';
+import { revokePhones } from './sign-out.ts';
 
-/** The transaction must hold the login's lock, so that of two phones at once one is the second. */
+interface SignIn {
+  authUid: string;
+  name: string | null;
+  /** The installation's key, if it has proved to hold one. */
+  publicKey: string | null;
+}
+
+/**
+ * An installation that returns replaces its earlier session, and is no newer than it was.
+ * The transaction must hold the login's lock.
+ */
 export async function signInPhone(
   bank: Bank,
   transaction: Database,
-  { authUid, name }: { authUid: string; name: string | null },
-): Promise<Tokens> {
+  { authUid, name, publicKey }: SignIn,
+): Promise<{ phoneId: string; isKnown: boolean }> {
   const now = bank.clock.now();
+  const phoneId = newId();
 
-  const otherPhone = await transaction
+  const installation = await findOrAddInstallation(bank, transaction, { authUid, publicKey });
+  const { id: installationId, newUntil, isKnown } = installation;
+  if (isKnown) await revokePhones(bank, transaction, { installationId });
+
+  const dates = { createdAt: now, lastSeenAt: now, expiresAt: expiryAfterUse(now), newUntil };
+  await transaction
+    .insertInto('phones')
+    .values({ id: phoneId, authUid, installationId, name, ...dates })
+    .execute();
+
+  return { phoneId, isKnown };
+}
+
+export function expiryAfterUse(usedAt: Date): Date {
+  return after(usedAt, limits.unusedPhoneDays * DAY_MS);
+}
+
+/** A phone gets these again after a lost reply, but not once it has used a refresh token. */
+export async function issueFirstTokens(bank: Bank, phoneId: string): Promise<Tokens> {
+  const untouched = { id: phoneId, revokedAt: null, lastUsedTokenHash: null, passcodeKey: null };
+
+  const phone = await bank.db
     .selectFrom('phones')
-    .select('id')
-    .where('authUid', '=', authUid)
-    .where('revokedAt', 'is', null)
-    .limit(1)
-    .executeTakeFirst();
-  const newUntil = otherPhone && after(now, limits.newPhoneHours * HOUR_MS);
+    .select(['id', 'authUid'])
+    .where((where) => where.and(untouched))
+    .executeTakeFirstOrThrow(() => new Refusal('code_expired'));
 
-  const phone = { id: newId(), authUid, name, createdAt: now, lastSeenAt: now, newUntil };
-  await transaction.insertInto('phones').values(phone).execute();
-
-  return issueTokens(bank, transaction, phone, null);
+  return issueTokens(bank, bank.db, phone, null);
 }
 
 export async function issueTokens(
@@ -42,26 +70,4 @@ export async function issueTokens(
     .execute();
 
   return { accessToken: signAccessToken({ authUid, phoneId }), refreshToken };
-}
-
-type WhichPhones = { id: string; exceptId?: never } | { authUid: string; exceptId?: string };
-
-export async function revokePhones(
-  { clock }: Bank,
-  db: Database,
-  { exceptId, ...which }: WhichPhones,
-): Promise<void> {
-  await db
-    .with('revoked', (query) =>
-      query
-        .updateTable('phones')
-        .set({ revokedAt: clock.now() })
-        .where((where) => where.and(which))
-        .where('id', 'is distinct from', exceptId ?? null)
-        .where('revokedAt', 'is', null)
-        .returning('id'),
-    )
-    .deleteFrom('deviceTokens')
-    .where('phoneId', 'in', (where) => where.selectFrom('revoked').select('id'))
-    .execute();
 }

@@ -1,20 +1,24 @@
 import { Refusal } from '@pots/contract';
-import type { Selectable } from 'kysely';
+import { sql, type Selectable } from 'kysely';
 import type { Bank } from '../bank.ts';
 import type { Database } from '../db/database.ts';
 import type { Tables } from '../db/tables.ts';
 import type { Handler } from '../http/handler.ts';
-import { issueTokens, revokePhones } from './phones.ts';
+import { expiryAfterUse, issueTokens } from './phones.ts';
 import { hashToken } from './random-token.ts';
+import { revokePhones, signOutByBank } from './sign-out.ts';
 
 type Phone = Selectable<Tables['phones']>;
 
 export const refresh: Handler<'refresh'> = (bank, { refreshToken }) =>
   withPhoneOf(bank, refreshToken, async (transaction, phone) => {
+    const now = bank.clock.now();
     const lastUsedTokenHash = hashToken(refreshToken);
+    const expiresAt = sql<Date>`greatest(expires_at, ${expiryAfterUse(now)})`;
+
     await transaction
       .updateTable('phones')
-      .set({ lastUsedTokenHash, lastSeenAt: bank.clock.now() })
+      .set({ lastUsedTokenHash, lastSeenAt: now, expiresAt })
       .where('id', '=', phone.id)
       .execute();
 
@@ -22,7 +26,9 @@ export const refresh: Handler<'refresh'> = (bank, { refreshToken }) =>
   });
 
 export const logOut: Handler<'logOut'> = async (bank, { refreshToken }) => {
-  await revokePhoneOf(bank, refreshToken);
+  const phone = await findPhoneOf(bank, refreshToken);
+  if (phone) await revokePhones(bank, bank.db, { id: phone.id });
+
   return {};
 };
 
@@ -35,6 +41,8 @@ export async function withPhoneOf<Result extends object>(
   refreshToken: string,
   work: (transaction: Database, phone: Phone) => Promise<Result>,
 ): Promise<Result> {
+  const now = bank.clock.now();
+
   const result = await bank.db.transaction().execute(async (transaction) => {
     const phone = await transaction
       .selectFrom('refreshTokens')
@@ -43,6 +51,7 @@ export async function withPhoneOf<Result extends object>(
       .select(['hash', 'parentHash'])
       .where('hash', '=', hashToken(refreshToken))
       .where('revokedAt', 'is', null)
+      .where('expiresAt', '>', now)
       .forNoKeyUpdate('phones')
       .executeTakeFirst();
 
@@ -52,16 +61,17 @@ export async function withPhoneOf<Result extends object>(
   });
   if (result) return result;
 
-  await revokePhoneOf(bank, refreshToken);
+  const phone = await findPhoneOf(bank, refreshToken);
+  if (phone) await signOutByBank(bank, phone.id, phone.expiresAt > now ? 'copied_token' : 'unused');
+
   throw new Refusal('refresh_refused');
 }
 
-async function revokePhoneOf(bank: Bank, refreshToken: string): Promise<void> {
-  const token = await bank.db
+function findPhoneOf({ db }: Bank, refreshToken: string): Promise<Phone | undefined> {
+  return db
     .selectFrom('refreshTokens')
-    .select('phoneId')
+    .innerJoin('phones', 'phones.id', 'phoneId')
+    .selectAll('phones')
     .where('hash', '=', hashToken(refreshToken))
     .executeTakeFirst();
-
-  if (token) await revokePhones(bank, bank.db, { id: token.phoneId });
 }

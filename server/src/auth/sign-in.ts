@@ -1,64 +1,64 @@
 import { randomUUIDv7 as newId } from 'node:crypto';
 import { Refusal } from '@pots/contract';
-import { countAttempt } from '../attempts/attempts.ts';
+import { codeRequestCharges, countAttempt } from '../attempts/attempts.ts';
 import type { Bank } from '../bank.ts';
 import type { Database } from '../db/database.ts';
 import type { ChallengeIntent } from '../db/tables/sign-in.ts';
 import type { Handler } from '../http/handler.ts';
 import { queueMail } from '../mail/outbox.ts';
-import { passChallenge, renewChallenge, startChallenge, type Challenge } from './challenges.ts';
+import { askForCode } from './ask-for-code.ts';
+import { actOnCode, type Challenge } from './challenges.ts';
+import { provenKey, recogniseVisitor } from './installations.ts';
 import { findLogin, lockLogin, versionOf } from './logins.ts';
-import { newPhoneNotice } from './notices.ts';
-import { checkCredentials, hashPassword } from './passwords.ts';
-import { signInPhone } from './phones.ts';
+import { knownPhoneNotice, newPhoneNotice } from './notices.ts';
+import { checkCredentials, hashNewPassword } from './passwords.ts';
+import { issueFirstTokens, signInPhone } from './phones.ts';
 
-export const register: Handler<'register'> = async (
-  bank,
-  { email, password, language },
-  { network },
-) => {
-  await countAttempt(bank, { codesFromNetwork: network });
+export const register: Handler<'register'> = (bank, input, visitor) =>
+  askForCode(bank, 'register', input, async () => {
+    const { email, language } = input;
+    await countAttempt(bank, codeRequestCharges(visitor));
 
-  const passwordHash = await hashPassword(password);
-  const intent: ChallengeIntent = (await findLogin(bank.db, email))
-    ? { purpose: 'register', decoy: 'address_taken' }
-    : { purpose: 'register', passwordHash };
+    const passwordHash = await hashNewPassword(input);
+    const intent: ChallengeIntent = (await findLogin(bank.db, email))
+      ? { purpose: 'register', decoy: 'address_taken' }
+      : { purpose: 'register', passwordHash };
 
-  return { challengeId: await startChallenge(bank, { email, language, intent }) };
-};
+    return { email, language, intent };
+  });
 
-export const logIn: Handler<'logIn'> = async (bank, { language, ...credentials }, visitor) => {
-  const { email } = credentials;
-  const owner = await findLogin(bank.db, email);
-  const login = await checkCredentials(bank, owner, { ...credentials, ...visitor });
+export const logIn: Handler<'logIn'> = (bank, input, stranger) =>
+  askForCode(bank, 'logIn', input, async () => {
+    const { email, password, language } = input;
+    const visitor = await recogniseVisitor(bank.db, stranger, input);
 
-  const intent = { purpose: 'log_in', login: versionOf(login) } as const;
+    const owner = await findLogin(bank.db, email);
+    const login = await checkCredentials(bank, owner, { email, password, ...visitor });
 
-  return { challengeId: await startChallenge(bank, { email, language, intent }) };
-};
-
-export const resendCode: Handler<'resendCode'> = async (bank, { challengeId }, { network }) => {
-  await countAttempt(bank, { codesFromNetwork: network });
-  await renewChallenge(bank, challengeId);
-
-  return {};
-};
+    return { email, language, intent: { purpose: 'log_in', login: versionOf(login) }, visitor };
+  });
 
 export const confirmCode: Handler<'confirmCode'> = async (
   bank,
-  { challengeId, code, phoneName },
+  { phoneName, installation, ...answer },
 ) => {
-  const challenge = await passChallenge(bank, challengeId, code);
   const name = phoneName || null;
+  const publicKey = await provenKey(installation, answer);
+  const sender = publicKey && `confirmCode ${publicKey}`;
 
-  return bank.db.transaction().execute(async (transaction) => {
+  const outcome = await actOnCode(bank, { ...answer, sender }, async (transaction, challenge) => {
     const authUid = await loginFor(bank, transaction, challenge);
+    const { phoneId, isKnown } = await signInPhone(bank, transaction, { authUid, name, publicKey });
+
     if (challenge.intent.purpose === 'log_in') {
-      await queueMail(bank, transaction, authUid, newPhoneNotice(name));
+      const notice = isKnown ? knownPhoneNotice(name) : newPhoneNotice(name);
+      await queueMail(bank, transaction, authUid, notice);
     }
 
-    return signInPhone(bank, transaction, { authUid, name });
+    return { phoneId };
   });
+
+  return issueFirstTokens(bank, outcome.phoneId);
 };
 
 async function loginFor(

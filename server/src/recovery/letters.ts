@@ -25,3 +25,29 @@ export const recoveryRejectedLetter = letters({
     'Je kunt het in de app opnieuw aanvragen. Maak de selfie bij goed licht, zonder pet of zonnebril.',
   ],
 });
+
+export const recoveryReplacedLetter = letters({
+  en: [
+    'Your new request replaces the earlier one',
+    'You asked again to get back into your Pots account, so we have dropped the earlier request. We look at the new one as soon as it has a selfie.',
+    'Was this not you? Then answer this e-mail at once.',
+  ],
+  nl: [
+    'Je nieuwe aanvraag vervangt de vorige',
+    'Je hebt opnieuw gevraagd om toegang tot je Pots-rekening, dus je vorige aanvraag vervalt. We bekijken de nieuwe zodra er een selfie bij zit.',
+    'Was jij dit niet? Beantwoord deze e-mail dan meteen.',
+  ],
+});
+
+export const applicationVoidedLetter = letters({
+  en: [
+    'Please send your Pots application again',
+    'You got back into your log-in before your account was open. We have withdrawn your application, so that nobody else can get an account in your name.',
+    'Open the app to enter your details and take the photos again. It takes a few minutes.',
+  ],
+  nl: [
+    'Stuur je aanvraag voor Pots opnieuw in',
+    'Je hebt je toegang hersteld voordat je rekening open was. Je aanvraag is vervallen, zodat niemand anders een rekening op jouw naam kan krijgen.',
+    'Open de app om je gegevens opnieuw in te vullen en nieuwe foto’s te maken. Het duurt een paar minuten.',
+  ],
+});

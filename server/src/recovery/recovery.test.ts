@@ -1,6 +1,7 @@
 import type { TestBank } from '@pots/dev-server/test-bank.ts';
 import { ending, samplePicture, test } from '@pots/dev-server/testing';
 import { TestCustomer } from '@pots/dev-server/testing/test-customer.ts';
+import { TestInstallation } from '@pots/dev-server/testing/test-installation.ts';
 import { TestPhone } from '@pots/dev-server/testing/test-phone.ts';
 import { assert, expect } from 'vitest';
 import { hashToken } from '../auth/random-token.ts';
@@ -9,8 +10,8 @@ import { HOUR_MS } from '../clock.ts';
 const password = 'a brand new password';
 const photo = await samplePicture().jpeg().toBuffer();
 
-async function forgetPassword(bank: TestBank, { email }: { email: string }) {
-  const challenge = await bank.api.recoverPassword({ email, password });
+async function forgetPassword(bank: TestBank, { email }: { email: string }, chosen = password) {
+  const challenge = await bank.api.recoverPassword({ email, password: chosen });
 
   return bank.api.confirmRecovery({ ...challenge, code: bank.mailbox.codeFor(email) });
 }
@@ -110,6 +111,77 @@ test('changing the password cancels a recovery that someone else asked for', asy
   expect(await ending(bank.logIn({ email: anna.email, password }))).toBe('invalid_credentials');
 });
 
+test('the newest request replaces the others, of either kind', async ({ bank, anna }) => {
+  const operator = await bank.signedInOperator();
+  const logIn = (chosen: string) => ending(bank.logIn({ email: anna.email, password: chosen }));
+
+  const older = [
+    await sendSelfie(bank, await loseMailbox(bank, anna, 'elsewhere@example.com')),
+    await sendSelfie(bank, await forgetPassword(bank, anna)),
+  ];
+  const abandoned = await forgetPassword(bank, anna);
+  const newest = await sendSelfie(bank, await forgetPassword(bank, anna, 'on second thoughts'));
+
+  expect(await ending(sendSelfie(bank, abandoned))).toBe('recovery_expired');
+  for (const page of older) {
+    expect((await operator.open('/admin/recoveries')).html).not.toContain(page);
+    expect((await operator.submit(newest, { decision: 'approved' }, page)).status).toBe(404);
+  }
+
+  await operator.submit(newest, { decision: 'approved' });
+  await bank.finishDueWork();
+  expect(await logIn(password)).toBe('invalid_credentials');
+  expect(await logIn('on second thoughts')).toBe('ok');
+  expect(
+    subjectsTo(bank, anna.email).filter((subject) => subject.includes('replaces')),
+  ).toHaveLength(2);
+});
+
+test('after a recovery no phone is known any more', async ({ bank, anna }) => {
+  const stolen = new TestInstallation();
+  await stolen.logIn(bank, anna);
+  await bank.advanceBy(4 * HOUR_MS);
+
+  const page = await sendSelfie(bank, await forgetPassword(bank, anna));
+  await (await bank.signedInOperator()).submit(page, { decision: 'approved' });
+
+  const { api } = await stolen.logIn(bank, { email: anna.email, password });
+  expect((await api.listPhones()).phones).toMatchObject([{ newUntil: expect.any(String) }]);
+});
+
+test('a selfie can be sent again even after the operator has decided', async ({ bank, anna }) => {
+  const recovery = await forgetPassword(bank, anna);
+  const page = await sendSelfie(bank, recovery);
+  await (await bank.signedInOperator()).submit(page, { decision: 'approved' });
+
+  expect(await sendSelfie(bank, recovery)).toBe(page);
+  await bank.finishDueWork();
+  expect(subjectsTo(bank, anna.email).filter((subject) => subject.includes('selfie'))).toHaveLength(
+    1,
+  );
+});
+
+test('only someone with an application to lose is warned, before the code and after it', async ({
+  bank,
+  anna,
+}) => {
+  const [registered, waiting] = [await bank.registeredCustomer(), await bank.registeredCustomer()];
+  await waiting.submitIdentity();
+  const warningsTo = ({ email }: TestCustomer) =>
+    bank.mailbox.of(email).filter(({ text }) => text.includes('your application'));
+
+  expect(await forgetPassword(bank, waiting)).toMatchObject({ isApplicationVoided: true });
+  expect(await forgetPassword(bank, registered)).toMatchObject({ isApplicationVoided: false });
+  await forgetPassword(bank, anna);
+  await bank.finishDueWork();
+
+  expect(warningsTo(waiting)).toMatchObject([
+    { subject: 'Please send your Pots application again' },
+    { subject: 'Your Pots code' },
+  ]);
+  expect([...warningsTo(registered), ...warningsTo(anna)]).toEqual([]);
+});
+
 test('the selfie is due within an hour, and sending it twice is harmless', async ({
   bank,
   anna,
@@ -165,7 +237,7 @@ test('a mailbox alone neither shows a rejected applicant’s details nor undoes 
   await heir.submitIdentity();
   await operator.reject(applicant, 'Still blurred.');
 
-  expect((await forgetPassword(bank, applicant)).outcome).toBe('needs_selfie');
+  expect((await forgetPassword(bank, applicant, 'and a third one')).outcome).toBe('needs_selfie');
   expect((await heir.api.profile()).customer).toMatchObject({
     kycState: 'rejected',
     canResubmit: false,

@@ -1,98 +1,55 @@
-import { randomUUIDv7 as newId } from 'node:crypto';
-import { Refusal } from '@pots/contract';
-import { countAttempt } from '../attempts/attempts.ts';
-import { passChallenge, startChallenge } from '../auth/challenges.ts';
-import { changeLogin, findLogin, lockLogin, versionOf } from '../auth/logins.ts';
-import { checkCredentials, hashPassword } from '../auth/passwords.ts';
-import { revokePhones, signInPhone } from '../auth/phones.ts';
-import { hashToken, randomToken } from '../auth/random-token.ts';
-import type { Bank } from '../bank.ts';
+import { codeRequestCharges, countAttempt } from '../attempts/attempts.ts';
+import { askForCode } from '../auth/ask-for-code.ts';
+import { recogniseVisitor } from '../auth/installations.ts';
+import { findLogin, versionOf, type Login } from '../auth/logins.ts';
+import { checkCredentials, hashNewPassword, matchesHash } from '../auth/passwords.ts';
 import type { Database } from '../db/database.ts';
-import type { ChallengeIntent, RecoveryIntent } from '../db/tables/sign-in.ts';
+import type { ChallengeIntent, LoginChange, RecoveryIntent } from '../db/tables/sign-in.ts';
 import type { Handler } from '../http/handler.ts';
-import { voidApplication } from '../onboarding/void-application.ts';
+import { applicationStateOf } from '../onboarding/void-application.ts';
 
-export const recoverPassword: Handler<'recoverPassword'> = async (
-  bank,
-  { email, password, language },
-  { network },
-) => {
-  await countAttempt(bank, { codesFromNetwork: network });
+export const recoverPassword: Handler<'recoverPassword'> = (bank, input, stranger) =>
+  askForCode(bank, 'recoverPassword', input, async () => {
+    const { email, password, language } = input;
+    const visitor = await recogniseVisitor(bank.db, stranger, input);
+    await countAttempt(bank, codeRequestCharges(visitor));
 
-  const change = { passwordHash: await hashPassword(password) };
-  const login = await findLogin(bank.db, email);
-  const intent: ChallengeIntent = login
-    ? { purpose: 'recover_password', login: versionOf(login), change }
-    : { purpose: 'recover_password', decoy: 'address_unknown' };
+    const passwordHash = await hashNewPassword(input);
+    const login = await findLogin(bank.db, email);
+    const isUnchanged = await matchesHash(login?.passwordHash, password);
 
-  return { challengeId: await startChallenge(bank, { email, language, intent }) };
-};
+    const intent: ChallengeIntent = login
+      ? { ...(await intentToRecover(bank.db, login, { passwordHash })), isUnchanged }
+      : { purpose: 'recover_password', decoy: 'address_unknown' };
 
-export const recoverEmail: Handler<'recoverEmail'> = async (
-  bank,
-  { newEmail: email, language, ...credentials },
-  visitor,
-) => {
-  const owner = await findLogin(bank.db, credentials.email);
-  const login = await checkCredentials(bank, owner, { ...credentials, ...visitor });
-  await countAttempt(bank, { recoveries: login.id });
-
-  const intent: ChallengeIntent = (await findLogin(bank.db, email))
-    ? { purpose: 'recover_email', decoy: 'address_taken' }
-    : { purpose: 'recover_email', login: versionOf(login), change: { email } };
-
-  return { challengeId: await startChallenge(bank, { email, language, intent }) };
-};
-
-export const confirmRecovery: Handler<'confirmRecovery'> = async (
-  bank,
-  { challengeId, code, phoneName },
-) => {
-  const { intent } = await passChallenge(bank, challengeId, code);
-  const isRecovery = intent.purpose === 'recover_password' || intent.purpose === 'recover_email';
-  if (!isRecovery || intent.decoy) throw new Refusal('code_expired');
-
-  const authUid = intent.login.id;
-
-  return bank.db.transaction().execute(async (transaction) => {
-    await lockLogin(transaction, intent.login);
-
-    // One secret alone may take over a log-in, but never the identity or the account behind it.
-    if ((await voidApplication(bank, transaction, authUid)) === 'decided_for_good') {
-      return {
-        outcome: 'needs_selfie',
-        recoveryToken: await openRecovery(bank, transaction, intent),
-      };
-    }
-
-    await changeLogin(bank, transaction, authUid, intent.change);
-    await revokePhones(bank, transaction, { authUid });
-
-    return {
-      outcome: 'signed_in',
-      tokens: await signInPhone(bank, transaction, { authUid, name: phoneName || null }),
-    };
+    return { email, language, intent, visitor };
   });
-};
 
-async function openRecovery(
-  { clock }: Bank,
-  transaction: Database,
-  { login, change }: RecoveryIntent,
-): Promise<string> {
-  const token = randomToken();
+export const recoverEmail: Handler<'recoverEmail'> = (bank, input, stranger) =>
+  askForCode(bank, 'recoverEmail', input, async () => {
+    const { email, password, newEmail, language } = input;
+    const visitor = await recogniseVisitor(bank.db, stranger, input);
 
-  await transaction
-    .insertInto('recoveries')
-    .values({
-      id: newId(),
-      authUid: login.id,
-      loginVersion: login.version,
-      change,
-      tokenHash: hashToken(token),
-      createdAt: clock.now(),
-    })
-    .execute();
+    const owner = await findLogin(bank.db, email);
+    const login = await checkCredentials(bank, owner, { email, password, ...visitor });
+    await countAttempt(bank, { recoveries: visitor.knownDeviceId ?? login.id });
 
-  return token;
+    const intent: ChallengeIntent = (await findLogin(bank.db, newEmail))
+      ? { purpose: 'recover_email', decoy: 'address_taken' }
+      : await intentToRecover(bank.db, login, { email: newEmail });
+
+    return { email: newEmail, language, intent, visitor };
+  });
+
+async function intentToRecover(
+  db: Database,
+  login: Login,
+  change: LoginChange,
+): Promise<RecoveryIntent> {
+  return {
+    purpose: 'email' in change ? 'recover_email' : 'recover_password',
+    login: versionOf(login),
+    change,
+    voidsApplication: (await applicationStateOf(db, login.id)) === 'under_way',
+  };
 }

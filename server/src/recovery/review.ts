@@ -2,7 +2,7 @@ import { limits, Refusal } from '@pots/contract';
 import { sql } from 'kysely';
 import { audited, type Desk } from '../audit/audit-log.ts';
 import { changeLogin, lockLogin } from '../auth/logins.ts';
-import { revokePhones } from '../auth/phones.ts';
+import { removePhones } from '../auth/sign-out.ts';
 import type { Bank } from '../bank.ts';
 import { fullNameInSql } from '../customers/full-name.ts';
 import type { LoginChange } from '../db/tables/sign-in.ts';
@@ -70,7 +70,7 @@ export async function decideRecovery(
 
     if (decision === 'approved') {
       await changeLogin(desk, transaction, authUid, change);
-      await revokePhones(desk, transaction, { authUid });
+      await removePhones(desk, transaction, { authUid });
     } else {
       await queueMail(desk, transaction, authUid, recoveryRejectedLetter, newEmail);
     }

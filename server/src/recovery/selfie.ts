@@ -9,15 +9,25 @@ import { sealPhoto } from '../onboarding/photo-seal.ts';
 import { toCleanJpeg } from '../onboarding/photos.ts';
 import { recoveryAskedLetter } from './letters.ts';
 
+/** One that waits for its selfie, or has only just got it: that reply may have been lost. */
 export function recoveryOf(
   { db, clock }: Bank,
   token: string,
 ): Promise<{ recoveryId: string; authUid: string }> {
-  return db
+  const tokenHash = hashToken(token);
+  const anHourAgo = before(clock.now(), HOUR_MS);
+
+  const waiting = db
     .selectFrom('openRecoveries')
+    .select('id')
+    .where('tokenHash', '=', tokenHash)
+    .where('createdAt', '>', anHourAgo);
+
+  return db
+    .selectFrom('recoveries')
     .select(['id as recoveryId', 'authUid'])
-    .where('tokenHash', '=', hashToken(token))
-    .where('createdAt', '>', before(clock.now(), HOUR_MS))
+    .where('tokenHash', '=', tokenHash)
+    .where((where) => where('id', 'in', waiting).or('submittedAt', '>', anHourAgo))
     .executeTakeFirstOrThrow(() => new Refusal('recovery_expired'));
 }
 

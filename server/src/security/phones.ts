@@ -1,5 +1,6 @@
 import { limits, Refusal } from '@pots/contract';
-import { revokePhones } from '../auth/phones.ts';
+import { lockLoginOf } from '../auth/logins.ts';
+import { revokePhones } from '../auth/sign-out.ts';
 import { ifAhead } from '../clock.ts';
 import type { Handler } from '../http/handler.ts';
 
@@ -25,13 +26,22 @@ export const listPhones: Handler<'listPhones'> = async ({ db, clock }, _input, c
   return { phones };
 };
 
-export const signOutPhone: Handler<'signOutPhone'> = async (bank, { phoneId: id }, { authUid }) => {
-  const phone = await bank.db
-    .selectFrom('phones')
-    .select('id')
-    .where((where) => where.and({ id, authUid }))
-    .executeTakeFirstOrThrow(() => new Refusal('not_found'));
+/** Its owner no longer trusts this phone, so its installation is forgotten too. */
+export const signOutPhone: Handler<'signOutPhone'> = (bank, { phoneId: id }, { authUid }) =>
+  bank.db.transaction().execute(async (transaction) => {
+    await lockLoginOf(transaction, authUid);
 
-  await revokePhones(bank, bank.db, phone);
-  return {};
-};
+    const { installationId } = await transaction
+      .selectFrom('phones')
+      .select('installationId')
+      .where((where) => where.and({ id, authUid }))
+      .executeTakeFirstOrThrow(() => new Refusal('not_found'));
+
+    if (installationId) {
+      // Not by the session's id: it may have logged in again since its owner saw the list.
+      await revokePhones(bank, transaction, { installationId });
+      await transaction.deleteFrom('installations').where('id', '=', installationId).execute();
+    }
+
+    return {};
+  });

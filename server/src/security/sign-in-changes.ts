@@ -1,86 +1,108 @@
-import { Refusal } from '@pots/contract';
+import { canonicalRequest, Refusal } from '@pots/contract';
 import { countAttempt } from '../attempts/attempts.ts';
+import { askForCode } from '../auth/ask-for-code.ts';
 import type { Caller } from '../auth/callers.ts';
-import { passChallenge, startChallenge } from '../auth/challenges.ts';
-import { changeLogin, findLogin, lockLogin, loginOf, versionOf } from '../auth/logins.ts';
-import { guessPassword, hashPassword } from '../auth/passwords.ts';
-import { revokePhones } from '../auth/phones.ts';
+import { actOnCode } from '../auth/challenges.ts';
+import {
+  changeLogin,
+  findLogin,
+  lockLogin,
+  lockLoginOf,
+  loginOf,
+  versionOf,
+} from '../auth/logins.ts';
+import { countGuess, hashNewPassword, hashPassword, matchesHash } from '../auth/passwords.ts';
+import { removePhones } from '../auth/sign-out.ts';
 import type { Bank } from '../bank.ts';
-import type { ChallengeIntent, LoginChange, LoginVersion } from '../db/tables/sign-in.ts';
+import type { Database } from '../db/database.ts';
+import type { ChallengeIntent, LoginChange } from '../db/tables/sign-in.ts';
 import type { Handler } from '../http/handler.ts';
 import { readProfile } from '../profile/profile.ts';
 
-export const changePassword: Handler<'changePassword'> = async (
-  bank,
-  { currentPassword, password },
-  caller,
-) => {
-  const login = await loginOf(bank.db, caller.authUid);
-  const isRight = await guessPassword(bank, login.passwordHash, currentPassword, {
-    wrongPasswordsFromPhone: caller.phoneId,
+export const changePassword: Handler<'changePassword'> = async (bank, input, caller) => {
+  const { currentPassword, password } = input;
+  const { authUid, phoneId } = caller;
+  const login = await loginOf(bank.db, authUid);
+  const request = canonicalRequest('changePassword', { ...input, phoneId });
+
+  const verdict = await countGuess(bank, { wrongPasswordsFromPhone: phoneId }, async () => {
+    if (await matchesHash(login.passwordHash, currentPassword)) return 'right';
+
+    return (await matchesHash(login.passwordChangeHash, request)) && 'repeat';
   });
-  if (!isRight) throw new Refusal('wrong_password');
+  if (!verdict) throw new Refusal('wrong_password');
+  if (verdict === 'repeat') return {};
+  if (password === currentPassword) throw new Refusal('password_unchanged');
 
-  await applyChange(bank, caller, login, { passwordHash: await hashPassword(password) });
-  return {};
+  const change = {
+    passwordHash: await hashNewPassword({ email: login.email, password }),
+    passwordChangeHash: await hashPassword(request),
+  };
+
+  const isApplied = await bank.db.transaction().execute(async (transaction) => {
+    if ((await lockLoginOf(transaction, authUid)).version !== login.version) return false;
+
+    await applyChange(bank, transaction, caller, change);
+    return true;
+  });
+
+  // What came in between may have been this very request, so it is judged afresh.
+  return isApplied ? {} : changePassword(bank, input, caller);
 };
 
-export const resetPassword: Handler<'resetPassword'> = async (
-  bank,
-  { password },
-  { authUid, phoneId },
-) => {
-  await countAttempt(bank, { codesFromLogin: authUid });
+export const resetPassword: Handler<'resetPassword'> = (bank, input, { authUid, phoneId }) =>
+  askForCode(bank, 'resetPassword', { ...input, phoneId }, async () => {
+    const { password } = input;
+    await countAttempt(bank, { codesFromLogin: authUid });
 
-  const login = await loginOf(bank.db, authUid);
-  const { email, language } = login;
-  const change = { passwordHash: await hashPassword(password) };
-  const intent = { purpose: 'reset_password', login: versionOf(login), phoneId, change } as const;
+    const login = await loginOf(bank.db, authUid);
+    if (await matchesHash(login.passwordHash, password)) throw new Refusal('password_unchanged');
 
-  return { challengeId: await startChallenge(bank, { email, language, intent }) };
-};
+    const { email, language } = login;
+    const change = { passwordHash: await hashNewPassword({ email, password }) };
+    const intent = { purpose: 'reset_password', login: versionOf(login), phoneId, change } as const;
 
-export const changeEmail: Handler<'changeEmail'> = async (
-  bank,
-  { email },
-  { authUid, phoneId },
-) => {
-  await countAttempt(bank, { codesFromLogin: authUid });
+    return { email, language, intent };
+  });
 
-  const login = await loginOf(bank.db, authUid);
-  const intent: ChallengeIntent = (await findLogin(bank.db, email))
-    ? { purpose: 'change_email', decoy: 'address_taken' }
-    : { purpose: 'change_email', login: versionOf(login), phoneId, change: { email } };
+export const changeEmail: Handler<'changeEmail'> = (bank, input, { authUid, phoneId }) =>
+  askForCode(bank, 'changeEmail', { ...input, phoneId }, async () => {
+    const { email } = input;
+    await countAttempt(bank, { codesFromLogin: authUid });
 
-  return { challengeId: await startChallenge(bank, { email, language: login.language, intent }) };
-};
+    const login = await loginOf(bank.db, authUid);
+    const intent: ChallengeIntent = (await findLogin(bank.db, email))
+      ? { purpose: 'change_email', decoy: 'address_taken' }
+      : { purpose: 'change_email', login: versionOf(login), phoneId, change: { email } };
 
-export const confirmChange: Handler<'confirmChange'> = async (
-  bank,
-  { challengeId, code },
-  caller,
-) => {
-  const { intent } = await passChallenge(bank, challengeId, code);
-  const isFromThisPhone = 'phoneId' in intent && intent.phoneId === caller.phoneId;
-  if (!isFromThisPhone) throw new Refusal('code_expired');
+    return { email, language: login.language, intent };
+  });
 
-  await applyChange(bank, caller, intent.login, intent.change);
+export const confirmChange: Handler<'confirmChange'> = async (bank, answer, caller) => {
+  const sender = `confirmChange ${caller.phoneId}`;
+
+  await actOnCode(bank, { ...answer, sender }, async (transaction, { intent }) => {
+    const isFromThisPhone = 'phoneId' in intent && intent.phoneId === caller.phoneId;
+    if (!isFromThisPhone) throw new Refusal('code_expired');
+
+    await lockLogin(transaction, intent.login);
+    await applyChange(bank, transaction, caller, intent.change);
+    return {};
+  });
+
   return readProfile(bank.db, caller.authUid);
 };
 
-function applyChange(
+async function applyChange(
   bank: Bank,
+  transaction: Database,
   { authUid, phoneId }: Caller,
-  login: LoginVersion,
   change: LoginChange,
 ): Promise<void> {
-  return bank.db.transaction().execute(async (transaction) => {
-    await lockLogin(transaction, login);
-    await changeLogin(bank, transaction, authUid, change);
+  await changeLogin(bank, transaction, authUid, change);
 
-    // Whoever knew the old password may have used it.
-    if ('passwordHash' in change) {
-      await revokePhones(bank, transaction, { authUid, exceptId: phoneId });
-    }
-  });
+  // Whoever knew the old password may have used it.
+  if ('passwordHash' in change) {
+    await removePhones(bank, transaction, { authUid, exceptId: phoneId });
+  }
 }

@@ -6,6 +6,8 @@ export interface SignInTables {
     id: string;
     email: string;
     passwordHash: string;
+    /** Of the request that chose this password, to know a repeat. As slow to guess as a password. */
+    passwordChangeHash: string | null;
     language: Language;
     version: Generated<number>;
     createdAt: Date;
@@ -19,7 +21,14 @@ export interface SignInTables {
     tries: Generated<number>;
     createdAt: Date;
     expiresAt: Date;
+    /** Who asked, if their new codes are counted apart from strangers'. */
+    knownDeviceId: string | null;
+    /** The idempotency key under which the newest code was asked for. */
+    resendKey: string | null;
     usedAt: Date | null;
+    /** Who may send the used code again, to get its `outcome`. */
+    usedBy: string | null;
+    outcome: object | null;
   };
   attempts: { key: string; count: number; resetsAt: Date };
   recoveries: {
@@ -30,22 +39,30 @@ export interface SignInTables {
     tokenHash: string;
     createdAt: Date;
     submittedAt: Date | null;
-    decision: 'approved' | 'rejected' | null;
+    decision: 'approved' | 'rejected' | 'replaced' | null;
     decidedBy: string | null;
     decidedAt: Date | null;
   };
   /** Those that are neither decided nor overtaken by a change of their login. */
   openRecoveries: SignInTables['recoveries'];
+  /** The app on one phone, as one login knows it. It outlives that phone's sessions. */
+  installations: { id: string; authUid: string; publicKey: string | null; newUntil: Date | null };
+  /** One session of an installation, from logging in until it is revoked. */
   phones: {
     id: string;
     authUid: string;
+    /** Null once the installation has been forgotten. */
+    installationId: string | null;
     passcodeKey: string | null;
+    previousPasscodeKey: string | null;
     biometricKey: string | null;
     badSignatures: Generated<number>;
     lastUsedTokenHash: string | null;
     createdAt: Date;
     name: string | null;
     lastSeenAt: Date;
+    /** Each use moves it on. */
+    expiresAt: Date;
     newUntil: Date | null;
     revokedAt: Date | null;
   };
@@ -68,12 +85,16 @@ export interface LoginVersion {
   version: number;
 }
 
-export type LoginChange = { passwordHash: string } | { email: string };
+export type LoginChange = { passwordHash: string; passwordChangeHash?: string } | { email: string };
 
 export interface RecoveryIntent {
   purpose: 'recover_password' | 'recover_email';
   login: LoginVersion;
   change: LoginChange;
+  /** The code's e-mail warns of this. */
+  voidsApplication?: boolean;
+  /** The new password is the current one. Only whoever has the code may learn that. */
+  isUnchanged?: boolean;
 }
 
 /** To the caller it looks like any other challenge, but no code passes it. */
