@@ -4,6 +4,7 @@ import { becomeOperator } from './support/back-office.ts';
 import { expect, test } from './support/fixtures.ts';
 import { inspect } from './support/inspect.ts';
 import { inEachLook } from './support/looks.ts';
+import { NOTHING_PERSONAL, storedOn } from './support/phone.ts';
 
 const password = 'a brand new password';
 const email = 'anna@example.org';
@@ -43,11 +44,44 @@ inEachLook(
       await app.typeMailedCode(anna.email);
       await app.tap(...takeSelfie);
       await see('recovery-sent', app.heading(recovery.sent.title));
-      await app.tap(ui.done);
+      expect(await storedOn(page)).toEqual(NOTHING_PERSONAL);
+      await app.tap(ui.done, auth.openAccount);
+      await expect(app.field(auth.email)).toBeEmpty();
+      await app.tap(ui.back);
 
       await approveRecovery(page, bank);
 
       await app.enterAs({ email: anna.email, password });
+    });
+
+    test('a waiting applicant is told before and after what a new password costs', async ({
+      page,
+      app,
+      bank,
+    }) => {
+      const zoe = await bank.registeredCustomer();
+      await zoe.submitIdentity();
+
+      async function recoverWith(chosen: string) {
+        await app.tap(auth.logIn);
+        await expect(app.field(auth.email)).toBeEmpty();
+        await app.tap(auth.forgotPassword);
+        await expect(app.text(auth.voidsApplication)).toBeVisible();
+        await app.fill({ [auth.email]: zoe.email, [auth.newPassword]: chosen });
+        await app.tap(ui.continue);
+        await app.typeMailedCode(zoe.email);
+      }
+
+      await recoverWith(zoe.password);
+      await see('same-password', app.alert(auth.code.samePassword));
+      await app.tap(ui.back, ui.back, ui.back);
+
+      await recoverWith(password);
+      await expect(app.heading(recovery.voided.title)).toBeVisible();
+      await page.reload();
+      await see('application-voided', app.heading(recovery.voided.title));
+      await app.tap(ui.continue);
+      await expect(app.field(onboarding.fields.firstName)).toBeEmpty();
     });
 
     test('a lost mailbox is replaced with the password and a selfie', async ({

@@ -1,16 +1,16 @@
 import { PASSCODE } from './support/app.ts';
 import { expect, test } from './support/fixtures.ts';
 import { readableOn } from './support/offline.ts';
-import { setAppState, storedOn } from './support/phone.ts';
+import { NOTHING_PERSONAL, setAppState, storedOn } from './support/phone.ts';
 
 test('a passcode is typed twice, and is neither sent nor stored', async ({ page, app, anna }) => {
   const sent: (string | null)[] = [];
   page.on('request', (request) => sent.push(request.postData()));
   await app.logIn(anna);
 
-  await app.typeDigits('11111');
+  await app.typeDigits('70351');
   await expect(app.heading('Repeat your passcode')).toBeVisible();
-  await app.typeDigits('22222');
+  await app.typeDigits('70352');
   await expect(app.alert('Those did not match')).toBeVisible();
   await app.setPasscode();
 
@@ -52,7 +52,7 @@ test('five wrong passcodes, across a payment and a restart, force a full log-in'
   await app.typeDigits('00000');
 
   await expect(app.alert('That was five wrong passcodes')).toBeVisible();
-  expect(await storedOn(page)).toEqual({ 'storage.installed': 'yes' });
+  expect(await storedOn(page)).toEqual(NOTHING_PERSONAL);
   expect(await anna.balances()).toEqual({ Main: 100_00 });
 });
 

@@ -1,5 +1,5 @@
 import { expect, test } from './support/fixtures.ts';
-import { storedOn } from './support/phone.ts';
+import { NOTHING_PERSONAL, storedOn } from './support/phone.ts';
 
 const TOKEN_LIFETIME_MS = 10 * 60_000;
 
@@ -8,14 +8,36 @@ test('when sign-in cannot be reached, Log in says so and keeps what was typed', 
   app,
   anna,
 }) => {
-  await page.route('**/auth/login', (route) => route.abort(), { times: 1 });
+  await page.route('**/auth/login', (route) => route.abort());
 
   await app.tap('Log in');
   await app.submitCredentials(anna);
   await expect(app.alert("Can't sign in right now, try again")).toBeVisible();
 
+  await page.unrouteAll();
   await app.tap('Log in');
   await expect(app.field('Code')).toBeVisible();
+});
+
+test('a registration whose reply was lost turns out to have worked, also after a restart', async ({
+  page,
+  app,
+  bank,
+}) => {
+  const zoe = { email: 'zoe@example.com', password: 'correct horse battery' };
+  await page.route('**/auth/confirm', (route) => route.fetch().then(() => route.abort()));
+
+  await app.tap('Open account');
+  await app.submitCredentials(zoe);
+  await app.typeMailedCode(zoe.email);
+  await expect(app.alert("Can't sign in right now, try again")).toBeVisible();
+
+  await page.unrouteAll();
+  await page.reload();
+  await app.fill({ Code: bank.mailbox.codeFor(zoe.email).replace(/^.../u, '$& ') });
+
+  await expect(app.field('First name')).toBeVisible();
+  expect(await bank.db.selectFrom('phones').select('id').execute()).toHaveLength(1);
 });
 
 test('a wrong password or code is named, and a new code can be asked for', async ({
@@ -83,17 +105,19 @@ test('logging out in mid-request leaves nothing for the next customer', async ({
   await deliverHerNewTokens();
 
   await app.tap('Log in', 'Back');
-  expect(await storedOn(page)).toEqual({ 'storage.installed': 'yes' });
+  expect(await storedOn(page)).toEqual(NOTHING_PERSONAL);
   await app.enterAs(bram);
   await expect(app.pot('')).toHaveText(['Main€0.00']);
 });
 
 test('a reinstall finds the old keychain and wipes it', async ({ page, app, anna }) => {
   await app.enterAs(anna, { withBiometrics: true });
+  const before = await storedOn(page);
 
   await page.evaluate(() => localStorage.removeItem('storage.installed'));
   await page.reload();
 
   await expect(app.button('Open account')).toBeVisible();
-  expect(await storedOn(page)).toEqual({ 'storage.installed': 'yes' });
+  expect(await storedOn(page)).toEqual(NOTHING_PERSONAL);
+  expect(before).not.toMatchObject(await storedOn(page));
 });

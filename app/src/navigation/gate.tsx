@@ -5,6 +5,7 @@ import {
   type BiometricsOffer,
 } from '../features/passcode/biometrics-offer-screen.tsx';
 import { SetPasscodeScreen } from '../features/passcode/set-passcode-screen.tsx';
+import { ApplicationVoidedScreen } from '../features/recovery/outcome-screens.tsx';
 import { useLanguage } from '../i18n/i18n.ts';
 import { useSecrets } from '../session/use-session.ts';
 import { Account } from './account.tsx';
@@ -15,12 +16,14 @@ import { SignedOut } from './signed-out.tsx';
 export function Gate(): ReactNode {
   const isSignedIn = useSecrets(({ tokens }) => tokens !== null);
   const hasPasscode = useSecrets(({ passcodeVerifier }) => passcodeVerifier !== null);
+  const isApplicationVoided = useSecrets((secrets) => secrets.isApplicationVoided);
   const [hadPasscodeAtStart] = useState(hasPasscode);
   const [offer, setOffer] = useState<BiometricsOffer>();
 
   useLanguage(useSecrets(({ language }) => language));
 
   if (!isSignedIn) return <SignedOut />;
+  if (isApplicationVoided) return <ApplicationVoidedScreen />;
   if (!hasPasscode) return <Applying whenApproved={<SetPasscodeScreen onOffer={setOffer} />} />;
 
   return (

@@ -1,16 +1,22 @@
-import type { ReactNode } from 'react';
+import { useState, type ReactNode } from 'react';
 import { CodeScreen } from '../features/auth/code-screen.tsx';
 import { CredentialsScreen } from '../features/auth/credentials-screen.tsx';
 import { WelcomeScreen } from '../features/auth/welcome-screen.tsx';
+import { SelfieSentScreen } from '../features/recovery/outcome-screens.tsx';
 import { RecoverySelfieScreen } from '../features/recovery/recovery-selfie-screen.tsx';
-import type { Session } from '../session/session.ts';
+import { isInterruption, type Session } from '../session/session.ts';
 import { useSession } from '../session/use-session.ts';
 import { Navigator, Route } from './navigator.tsx';
 import type { Routes } from './routes.ts';
 
 export function SignedOut(): ReactNode {
+  const session = useSession();
+  const [hasSentSelfie, setHasSentSelfie] = useState(session.lastEnding === 'sentSelfie');
+
+  if (hasSentSelfie) return <SelfieSentScreen onDone={() => setHasSentSelfie(false)} />;
+
   return (
-    <Navigator start={['Welcome', ...screensToResume(useSession())]}>
+    <Navigator start={['Welcome', ...screensToResume(session)]}>
       <Route name="Welcome" component={WelcomeScreen} />
       <Route name="Register" component={CredentialsScreen} />
       <Route name="LogIn" component={CredentialsScreen} />
@@ -28,5 +34,5 @@ function screensToResume({ vault, lastEnding }: Session): (keyof Routes)[] {
   // The phone may have closed the app while its owner was fetching the code.
   if (signIn?.challengeId) return [signIn.flow, 'Code'];
 
-  return lastEnding && lastEnding !== 'loggedOut' ? ['LogIn'] : [];
+  return isInterruption(lastEnding) ? ['LogIn'] : [];
 }

@@ -6,7 +6,13 @@ import type { Device } from '../device/device.ts';
 import { keepForOffline } from './offline-cache.ts';
 import { openVault, type Vault } from './vault.ts';
 
-export type Ending = 'loggedOut' | 'forgotPasscode' | 'tooManyTries' | 'signedOutByBank';
+type Interruption = 'forgotPasscode' | 'tooManyTries' | 'signedOutByBank';
+export type Ending = 'loggedOut' | 'sentSelfie' | Interruption;
+
+/** After these, the same person will want to log in again. */
+export function isInterruption(ending: Ending | undefined): ending is Interruption {
+  return ending !== undefined && ending !== 'loggedOut' && ending !== 'sentSelfie';
+}
 
 /** Everything that belongs to one person's use of the app. Logging out replaces it as a whole. */
 export interface Session {
@@ -46,7 +52,7 @@ export async function openSession(options: SessionOptions): Promise<Session> {
   function end(ending: Ending): void {
     if (!vault.isOpen()) return;
 
-    // Logging out works offline too: the server then keeps a phone whose tokens are gone.
+    // Logging out works offline too: the server then keeps the session until this phone logs in again.
     const { tokens, hasNotifications } = vault.store.getState();
     if (hasNotifications) device.push.voidToken().catch(() => {});
     if (tokens) api.logOut({ refreshToken: tokens.refreshToken }).catch(() => {});

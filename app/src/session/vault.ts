@@ -1,4 +1,4 @@
-import type { Language, Tokens } from '@pots/contract';
+import { randomSecret, type Language, type Tokens } from '@pots/contract';
 import { createStore, type StoreApi } from 'zustand';
 import type { BiometricKind, Device } from '../device/device.ts';
 
@@ -23,8 +23,12 @@ export interface SignIn {
 export interface Secrets {
   signIn: SignIn | null;
   tokens: Tokens | null;
+  /** The address for which the bank holds this installation's key. */
+  installationEmail: string | null;
   /** The wizard's fields as they were typed, until the account is open. */
   application: Record<string, string> | null;
+  /** A recovery has cost the applicant their application, and they have yet to read that. */
+  isApplicationVoided: boolean;
   passcodeSecret: string | null;
   passcodeVerifier: string | null;
   /** A change of passcode that the server may or may not have made. */
@@ -41,7 +45,9 @@ export interface Secrets {
 const EMPTY: Secrets = {
   signIn: null,
   tokens: null,
+  installationEmail: null,
   application: null,
+  isApplicationVoided: false,
   passcodeSecret: null,
   passcodeVerifier: null,
   newPasscode: null,
@@ -54,10 +60,13 @@ const EMPTY: Secrets = {
 };
 
 const INSTALLED_MARK = 'installed';
+const INSTALLATION_SECRET = 'installationSecret';
 
 /** One person's keychain items, mirrored in memory. */
 export interface Vault {
   store: StoreApi<Secrets>;
+  /** The one item that `destroy` leaves. It is random, and says nothing about who used the phone. */
+  installationSecret: string;
   /** Resolves once the keychain has the change. */
   save(change: Partial<Secrets>): Promise<void>;
   /** Afterwards it saves nothing, so a late reply cannot leave anything for the next person. */
@@ -68,7 +77,10 @@ export interface Vault {
 export async function openVault(device: Device): Promise<Vault> {
   await forgetEarlierInstall(device);
 
-  const saved = await readSecrets(device);
+  const [saved, installationSecret] = await Promise.all([
+    readSecrets(device),
+    readOrMakeInstallationSecret(device),
+  ]);
   const store = createStore(() => saved);
   let lastWrite = Promise.resolve();
   let isDestroyed = false;
@@ -80,6 +92,7 @@ export async function openVault(device: Device): Promise<Vault> {
 
   return {
     store,
+    installationSecret,
     isOpen: () => !isDestroyed,
 
     async save(change) {
@@ -105,7 +118,18 @@ async function forgetEarlierInstall(device: Device): Promise<void> {
   if (await device.storage.getItem(INSTALLED_MARK)) return;
 
   await wipe(device);
+  await device.keychain.removeItem(INSTALLATION_SECRET);
   await device.storage.setItem(INSTALLED_MARK, 'yes');
+}
+
+async function readOrMakeInstallationSecret({ keychain }: Device): Promise<string> {
+  const saved = await keychain.getItem(INSTALLATION_SECRET);
+  if (saved) return saved;
+
+  const secret = randomSecret();
+  await keychain.setItem(INSTALLATION_SECRET, secret);
+
+  return secret;
 }
 
 async function readSecrets({ keychain }: Device): Promise<Secrets> {

@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { useAction } from '../../api/use-action.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
+import { valueOf } from '../../ui/form.tsx';
 import { faultOf, Notice } from '../../ui/notice.tsx';
 import { Intro, Screen } from '../../ui/screen.tsx';
 import { TextField } from '../../ui/text-field.tsx';
@@ -13,7 +14,7 @@ interface Props extends PropsWithChildren {
   header: ReactNode;
   email: string;
   challengeId: string;
-  /** Rejects where the server refuses the code. */
+  /** Gets the bare digits. Rejects where the server refuses the code. */
   onCode: (code: string) => Promise<unknown>;
 }
 
@@ -21,7 +22,7 @@ interface Props extends PropsWithChildren {
 export function CodeForm({ header, email, challengeId, onCode, children }: Props): ReactNode {
   const { t } = useTranslation(['auth', 'ui']);
   const [text, setText] = useState('');
-  const confirm = useAction({ mutationFn: onCode });
+  const confirm = useAction({ mutationFn: (typed: string) => onCode(valueOf(parseCode(typed))) });
 
   function type(typed: string): void {
     if (confirm.isPending) return;

@@ -1,9 +1,11 @@
-import type { Output } from '@pots/contract';
+import { parseEmail, type Output } from '@pots/contract';
 import { useEffect, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { ScreenProps } from '../../navigation/routes.ts';
+import { installationProof } from '../../session/installation.ts';
 import { useSecrets, useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
+import { valueOf } from '../../ui/form.tsx';
 import { CodeForm } from './code-form.tsx';
 import { SignInBar } from './sign-in-bar.tsx';
 
@@ -25,14 +27,25 @@ export function CodeScreen({ navigation }: ScreenProps<'Code'>): ReactNode {
   );
 
   async function confirm(code: string): Promise<void> {
-    const answer = { challengeId, code, phoneName: device.model };
+    const installationEmail = valueOf(parseEmail(newEmail ?? email));
+    const installation = installationProof(vault, installationEmail, { challengeId, code });
+    const answer = { challengeId, code, phoneName: device.model, installation };
+
     const result: Output<'confirmRecovery'> =
       flow === 'Register' || flow === 'LogIn'
-        ? { outcome: 'signed_in', tokens: await api.confirmCode(answer) }
+        ? {
+            outcome: 'signed_in',
+            tokens: await api.confirmCode(answer),
+            isApplicationVoided: false,
+          }
         : await api.confirmRecovery(answer);
 
-    if (result.outcome === 'signed_in') await vault.save({ tokens: result.tokens, signIn: null });
-    else navigation.replace('RecoverySelfie', { recoveryToken: result.recoveryToken });
+    if (result.outcome === 'needs_selfie') {
+      return navigation.replace('RecoverySelfie', { recoveryToken: result.recoveryToken });
+    }
+
+    const { tokens, isApplicationVoided } = result;
+    await vault.save({ isApplicationVoided, installationEmail, tokens, signIn: null });
   }
 
   return (

@@ -1,5 +1,5 @@
 import { yupResolver } from '@hookform/resolvers/yup';
-import { parseEmail, parsePassword } from '@pots/contract';
+import { parseEmail, parsePassword, type Language } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
@@ -7,20 +7,17 @@ import { object, string, type InferType } from 'yup';
 import { useAction } from '../../api/use-action.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
+import { installationProof } from '../../session/installation.ts';
+import { isInterruption, type Session } from '../../session/session.ts';
 import { useSession } from '../../session/use-session.ts';
 import type { SignIn } from '../../session/vault.ts';
 import { Button } from '../../ui/button.tsx';
-import { FormField, ruled, useOnFormChange } from '../../ui/form.tsx';
-import { Notice } from '../../ui/notice.tsx';
+import { FormField, ruled, useOnFormChange, valueOf } from '../../ui/form.tsx';
+import { faultOf, Notice } from '../../ui/notice.tsx';
 import { Intro, Screen } from '../../ui/screen.tsx';
+import { Text } from '../../ui/text.tsx';
 import { SignInBar } from './sign-in-bar.tsx';
 import { SignInError } from './sign-in-error.tsx';
-
-const ENDPOINTS = {
-  Register: 'register',
-  LogIn: 'logIn',
-  RecoverPassword: 'recoverPassword',
-} as const;
 
 const schema = object({
   email: ruled(parseEmail),
@@ -29,13 +26,16 @@ const schema = object({
 });
 const schemaWithNewEmail = schema.shape({ newEmail: ruled(parseEmail) });
 
+type Values = InferType<typeof schema>;
+
 /** E-mail address and password: how every way in begins. */
 export function CredentialsScreen({
   navigation,
   route: { name: flow },
 }: ScreenProps<SignIn['flow']>): ReactNode {
   const { t } = useTranslation(['auth', 'ui']);
-  const { api, vault, lastEnding } = useSession();
+  const session = useSession();
+  const { vault, lastEnding } = session;
   const { language } = useFormat();
   const choosesPassword = flow === 'Register' || flow === 'RecoverPassword';
   const choosesEmail = flow === 'RecoverEmail';
@@ -52,13 +52,14 @@ export function CredentialsScreen({
   useOnFormChange(form, ({ email }) => void vault.save({ signIn: { flow, email } }));
 
   const askForCode = useAction({
-    async mutationFn({ email, password, newEmail }: InferType<typeof schema>) {
-      const begun = choosesEmail
-        ? { newEmail, ...(await api.recoverEmail({ email, password, newEmail, language })) }
-        : await api[ENDPOINTS[flow]]({ email, password, language });
-      await vault.save({ signIn: { flow, email, ...begun } });
+    async mutationFn(values: Values) {
+      const begun = await begin(session, flow, { ...values, language });
+      await vault.save({ signIn: { flow, email: values.email, ...begun } });
     },
     onSuccess: () => navigation.navigate('Code'),
+    onError(error) {
+      if (isAboutPassword(error)) form.setError('password', { message: faultOf(error) });
+    },
   });
   const submit = form.handleSubmit((values) => askForCode.isPending || askForCode.mutate(values));
   const lastField = { onSubmitEditing: () => void submit() };
@@ -68,7 +69,7 @@ export function CredentialsScreen({
       header={<SignInBar flow={flow} />}
       footer={
         <>
-          <SignInError error={askForCode.error} />
+          {!isAboutPassword(askForCode.error) && <SignInError error={askForCode.error} />}
           <Button
             label={t(flow === 'LogIn' ? 'logIn' : 'ui:continue')}
             onPress={submit}
@@ -78,7 +79,7 @@ export function CredentialsScreen({
       }
     >
       <Intro title={t(`${flow}.title`)} text={t(`${flow}.text`)} />
-      {flow === 'LogIn' && lastEnding && lastEnding !== 'loggedOut' && (
+      {flow === 'LogIn' && isInterruption(lastEnding) && (
         <Notice icon="lock" title={t(`ending.${lastEnding}`)} />
       )}
 
@@ -103,6 +104,9 @@ export function CredentialsScreen({
         <FormField form={form} name="newEmail" kind="email" label={t('newEmail')} {...lastField} />
       )}
 
+      {(flow === 'RecoverPassword' || flow === 'RecoverEmail') && (
+        <Text colour="muted">{t('voidsApplication')}</Text>
+      )}
       {flow === 'LogIn' && (
         <Button
           look="plain"
@@ -112,4 +116,23 @@ export function CredentialsScreen({
       )}
     </Screen>
   );
+}
+
+async function begin(
+  { api, vault }: Session,
+  flow: SignIn['flow'],
+  { newEmail, ...credentials }: Values & { language: Language },
+): Promise<Pick<SignIn, 'challengeId' | 'newEmail'>> {
+  if (flow === 'Register') return api.register(credentials);
+
+  const installation = installationProof(vault, valueOf(parseEmail(credentials.email)));
+  if (flow === 'LogIn') return api.logIn({ ...credentials, installation });
+  if (flow === 'RecoverPassword') return api.recoverPassword({ ...credentials, installation });
+
+  return { newEmail, ...(await api.recoverEmail({ ...credentials, newEmail, installation })) };
+}
+
+/** The list of common passwords is too large for the app, so only the server can say this. */
+function isAboutPassword(error: Error | null): boolean {
+  return faultOf(error) === 'password_too_common';
 }

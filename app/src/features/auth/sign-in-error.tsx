@@ -9,7 +9,10 @@ export function useSignInError(error: Error | null): string | undefined {
   if (!error) return undefined;
 
   const fault = faultOf(error);
-  return t(fault === 'no_answer' && isSignedOut ? 'unreachable' : `errors:${fault}`);
+  if (isSignedOut && fault === 'no_answer') return t('unreachable');
+  if (isSignedOut && fault === 'password_unchanged') return t('code.samePassword');
+
+  return t(`errors:${fault}`);
 }
 
 export function SignInError({ error }: { error: Error | null }): ReactNode {

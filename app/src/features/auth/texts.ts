@@ -23,6 +23,8 @@ export const en = {
     title: 'Use another e-mail address',
     text: 'You need your password and a selfie. Still logged in on a phone? It is quicker there, in Profile.',
   },
+  voidsApplication:
+    'Still waiting for approval? Then this withdraws your application, and you apply again.',
   getBackIn: 'Get back in',
   forgotPassword: 'Forgot password?',
   lostMailbox: "Can't open this mailbox?",
@@ -40,6 +42,8 @@ export const en = {
     resend: 'Send a new code',
     resent: 'A new code is on its way',
     startAgain: 'This took too long. Go back and start again',
+    samePassword:
+      'You chose your current password. Go back to log in with it, or to choose another',
   },
   ending: {
     forgotPasscode: 'Log in to choose a new passcode',
@@ -49,7 +53,7 @@ export const en = {
   logOut: {
     action: 'Log out',
     question: 'Log out on this phone?',
-    text: 'All that Pots keeps on this phone is removed. To get back in, you need your password and a code by e-mail.',
+    text: 'All that Pots keeps about you on this phone is removed. To get back in, you need your password and a code by e-mail.',
     stay: 'Stay logged in',
   },
 } as const;
@@ -80,6 +84,8 @@ export const nl: Translation<typeof en> = {
     title: 'Gebruik een ander adres',
     text: 'Nog ingelogd op een telefoon? Dan gaat het daar sneller, onder Profiel. Hier heb je je wachtwoord en een selfie nodig.',
   },
+  voidsApplication:
+    'Wacht je nog op goedkeuring? Dan vervalt je aanvraag hiermee en vraag je de rekening opnieuw aan.',
   getBackIn: 'Toegang herstellen',
   forgotPassword: 'Wachtwoord vergeten?',
   lostMailbox: 'Kun je niet bij deze mailbox?',
@@ -97,6 +103,8 @@ export const nl: Translation<typeof en> = {
     resend: 'Stuur een nieuwe code',
     resent: 'Er is een nieuwe code onderweg',
     startAgain: 'Dit duurde te lang. Ga terug en begin opnieuw',
+    samePassword:
+      'Je koos je huidige wachtwoord. Ga terug om ermee in te loggen of een ander te kiezen',
   },
   ending: {
     forgotPasscode: 'Log in om een nieuwe toegangscode te kiezen',
@@ -106,7 +114,7 @@ export const nl: Translation<typeof en> = {
   logOut: {
     action: 'Uitloggen',
     question: 'Uitloggen op deze telefoon?',
-    text: 'Alles wat Pots op deze telefoon bewaart, wordt gewist. Om weer binnen te komen heb je je wachtwoord en een code per e-mail nodig.',
+    text: 'Alles wat Pots op deze telefoon over jou bewaart, wordt gewist. Om weer binnen te komen heb je je wachtwoord en een code per e-mail nodig.',
     stay: 'Ingelogd blijven',
   },
 };

@@ -1,7 +1,9 @@
-import type { ReactNode } from 'react';
+import { useFocusEffect } from '@react-navigation/native';
+import { useCallback, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 import type { ScreenProps } from '../../navigation/routes.ts';
+import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
 import { Hero, useEdges } from '../../ui/screen.tsx';
 import { Middle, Stack } from '../../ui/stack.tsx';
@@ -48,6 +50,14 @@ export function WelcomeScreen({ navigation }: ScreenProps<'Welcome'>): ReactNode
   const { t } = useTranslation('auth');
   const room = useWindowDimensions().height - HEIGHT_OF_THE_REST * useTextScale();
   const scale = Math.min(1, room / PICTURE.height);
+
+  // Whoever starts from here may be someone else than who typed an address before.
+  const { vault } = useSession();
+  useFocusEffect(
+    useCallback(() => {
+      if (vault.store.getState().signIn) void vault.save({ signIn: null });
+    }, [vault]),
+  );
 
   return (
     <Hero gradient="brand" style={styles.screen}>

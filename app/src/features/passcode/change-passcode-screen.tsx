@@ -10,7 +10,7 @@ import { Screen, TopBar } from '../../ui/screen.tsx';
 import { IsCoveredContext } from '../../ui/cover.ts';
 import { Text } from '../../ui/text.tsx';
 import { PasscodePrompt } from './passcode-prompt.tsx';
-import { changePasscode, type ChangeOutcome } from './passcode.ts';
+import { changePasscode, isSamePasscode, type ChangeOutcome } from './passcode.ts';
 
 export function ChangePasscodeScreen({ navigation }: ScreenProps<'ChangePasscode'>): ReactNode {
   const { t } = useTranslation(['passcode', 'ui']);
@@ -47,6 +47,9 @@ export function ChangePasscodeScreen({ navigation }: ScreenProps<'ChangePasscode
         <NewDigitsPad
           length={limits.passcodeDigits}
           texts={t('pad', { returnObjects: true })}
+          findFault={(passcode) =>
+            isSamePasscode(session, currentKey, passcode) ? 'passcode_unchanged' : undefined
+          }
           onChosen={async (passcode) =>
             setOutcome(await changePasscode(session, currentKey, passcode))
           }

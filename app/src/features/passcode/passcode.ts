@@ -65,6 +65,17 @@ export async function tryPasscode(
   return undefined;
 }
 
+/** Takes the current key, so that it tells nothing to someone who has not typed the passcode. */
+export function isSamePasscode(
+  { vault }: Session,
+  currentKey: SigningKey,
+  passcode: string,
+): boolean {
+  const { passcodeSecret } = vault.store.getState();
+
+  return passcodeSecret !== null && derivePasscodeKey(passcodeSecret, passcode) === currentKey;
+}
+
 export type ChangeOutcome = 'changed' | 'unchanged' | 'unknown';
 
 export async function changePasscode(

@@ -1,5 +1,7 @@
+import type { SigningKey } from '@pots/contract';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { keepInstallationKnown } from '../../session/installation.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Button } from '../../ui/button.tsx';
@@ -10,14 +12,19 @@ import { PasscodePrompt } from './passcode-prompt.tsx';
 
 export function UnlockScreen({ onUnlock }: { onUnlock: () => void }): ReactNode {
   const { t } = useTranslation('passcode');
-  const { end } = useSession();
+  const session = useSession();
   const [hasForgotten, setHasForgotten] = useState(false);
+
+  function unlock(key: SigningKey): void {
+    onUnlock();
+    void keepInstallationKnown(session, key);
+  }
 
   return (
     <Screen
       footer={<Button look="plain" label={t('forgot')} onPress={() => setHasForgotten(true)} />}
     >
-      <PasscodePrompt reason={t('unlock')} onKey={onUnlock}>
+      <PasscodePrompt reason={t('unlock')} onKey={unlock}>
         <Badge icon="lock" isLarge />
         <Text role="heading" variant="title" isCentred>
           {t('enter')}
@@ -29,7 +36,7 @@ export function UnlockScreen({ onUnlock }: { onUnlock: () => void }): ReactNode 
           <Text colour="muted" isCentred>
             {t('forgotText')}
           </Text>
-          <Button label={t('logInAgain')} onPress={() => end('forgotPasscode')} />
+          <Button label={t('logInAgain')} onPress={() => session.end('forgotPasscode')} />
         </Sheet>
       )}
     </Screen>

@@ -10,8 +10,18 @@ import { FormField, ruled } from '../../ui/form.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { ChangeSteps } from './change-steps.tsx';
 
-const schema = object({ currentPassword: ruled(parsePassword), password: ruled(parsePassword) });
-const schemaIfForgotten = schema.shape({ currentPassword: string().defined() });
+const schema = object({
+  currentPassword: ruled(parsePassword),
+  password: ruled((text, { currentPassword }) =>
+    text && text === currentPassword
+      ? { ok: false, reason: 'password_unchanged' }
+      : parsePassword(text),
+  ),
+});
+const schemaIfForgotten = object({
+  currentPassword: string().defined(),
+  password: ruled(parsePassword),
+});
 
 export function ChangePasswordScreen(): ReactNode {
   const { t } = useTranslation(['security', 'auth']);
@@ -28,7 +38,11 @@ export function ChangePasswordScreen(): ReactNode {
     <ChangeSteps
       subject="password"
       form={form}
-      fieldOf={{ wrong_password: 'currentPassword' }}
+      fieldOf={{
+        wrong_password: 'currentPassword',
+        password_too_common: 'password',
+        password_unchanged: 'password',
+      }}
       begin={async (api, key) => {
         const { currentPassword, password } = form.getValues();
         if (isForgotten) return { email, ...(await api.resetPassword({ password }, key)) };

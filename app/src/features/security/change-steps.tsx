@@ -8,6 +8,7 @@ import { useIsOffline } from '../../api/overview.ts';
 import { useProfileChange } from '../../api/profile.ts';
 import { useAction } from '../../api/use-action.ts';
 import type { Fault } from '../../i18n/error-texts.ts';
+import { keepInstallationKnown } from '../../session/installation.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button, IconButton } from '../../ui/button.tsx';
 import { Headline } from '../../ui/message.tsx';
@@ -48,9 +49,13 @@ export function ChangeSteps<Values extends FieldValues>({
       if (field) form.setError(field, { message: faultOf(error) });
     },
   });
-  const finish = useProfileChange((api, answer: { challengeId: string; code: string }) =>
-    api.confirmChange(answer),
-  );
+  const finish = useProfileChange(async (api, answer: { challengeId: string; code: string }) => {
+    const profile = await api.confirmChange(answer);
+    // The installation's key follows from the address.
+    if (start.variables) void keepInstallationKnown(session, start.variables);
+
+    return profile;
+  });
 
   // The system's own way back leads from the code to the form, as our arrow does.
   usePreventRemove(Boolean(start.data) && !finish.isSuccess, start.reset);
