@@ -13,16 +13,26 @@ interface Props {
   children: ReactNode;
 }
 
+interface State {
+  session?: Session;
+  /** React may never draw the moment without a session, so each gets a key of its own. */
+  key?: number;
+  error?: Error;
+}
+
 /** Unmounts its children between two sessions, so that no screen keeps anything of the first. */
 export function SessionProvider({ device, apiUrl, children }: Props): ReactNode {
-  const [{ session, error }, setState] = useState<{ session?: Session; error?: Error }>({});
+  const [{ session, key, error }, setState] = useState<State>({});
   const hasStalled = useHasLasted(!session, PATIENCE_MS);
 
   useEffect(() => {
+    let count = 0;
+
     function switchTo(next: Promise<Session>): void {
+      count += 1;
       setState({});
       next.then(
-        (opened) => setState({ session: opened }),
+        (opened) => setState({ session: opened, key: count }),
         (cause: unknown) => setState({ error: new Error('The session did not open', { cause }) }),
       );
     }
@@ -36,7 +46,7 @@ export function SessionProvider({ device, apiUrl, children }: Props): ReactNode 
   if (!session) return null;
 
   return (
-    <SessionContext value={session}>
+    <SessionContext key={key} value={session}>
       <QueryClientProvider client={session.queryClient}>{children}</QueryClientProvider>
     </SessionContext>
   );
