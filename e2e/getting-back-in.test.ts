@@ -66,9 +66,9 @@ inEachLook(
         await app.tap(auth.logIn);
         await expect(app.field(auth.email)).toBeEmpty();
         await app.tap(auth.forgotPassword);
-        await expect(app.text(auth.voidsApplication)).toBeVisible();
         await app.fill({ [auth.email]: zoe.email, [auth.newPassword]: chosen });
         await app.tap(ui.continue);
+        await expect(app.text(auth.voidsApplication)).toBeVisible();
         await app.typeMailedCode(zoe.email);
       }
 

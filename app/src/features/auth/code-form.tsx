@@ -8,18 +8,28 @@ import { valueOf } from '../../ui/form.tsx';
 import { faultOf, Notice } from '../../ui/notice.tsx';
 import { Intro, Screen } from '../../ui/screen.tsx';
 import { TextField } from '../../ui/text-field.tsx';
+import { Text } from '../../ui/text.tsx';
 import { SignInError, useSignInError } from './sign-in-error.tsx';
 
 interface Props extends PropsWithChildren {
   header: ReactNode;
   email: string;
   challengeId: string;
+  /** What to know before typing, since the last digit sends the code. */
+  warning?: string;
   /** Gets the bare digits. Rejects where the server refuses the code. */
   onCode: (code: string) => Promise<unknown>;
 }
 
 /** A screen that asks for the code that we e-mailed. */
-export function CodeForm({ header, email, challengeId, onCode, children }: Props): ReactNode {
+export function CodeForm({
+  header,
+  email,
+  challengeId,
+  warning,
+  onCode,
+  children,
+}: Props): ReactNode {
   const { t } = useTranslation(['auth', 'ui']);
   const [text, setText] = useState('');
   const confirm = useAction({ mutationFn: (typed: string) => onCode(valueOf(parseCode(typed))) });
@@ -45,6 +55,7 @@ export function CodeForm({ header, email, challengeId, onCode, children }: Props
       }
     >
       <Intro title={t('code.title')} text={t('code.text', { email: email.trim() })} />
+      {warning ? <Text colour="muted">{warning}</Text> : null}
       <TextField
         kind="code"
         label={t('code.label')}

@@ -18,6 +18,7 @@ export function CodeScreen({ navigation }: ScreenProps<'Code'>): ReactNode {
     newEmail,
     challengeId = '',
   } = useSecrets(({ signIn }) => signIn) ?? {};
+  const isRecovery = flow === 'RecoverPassword' || flow === 'RecoverEmail';
 
   // Someone who went back does not want to return here after a restart.
   useEffect(
@@ -31,14 +32,13 @@ export function CodeScreen({ navigation }: ScreenProps<'Code'>): ReactNode {
     const installation = installationProof(vault, installationEmail, { challengeId, code });
     const answer = { challengeId, code, phoneName: device.model, installation };
 
-    const result: Output<'confirmRecovery'> =
-      flow === 'Register' || flow === 'LogIn'
-        ? {
-            outcome: 'signed_in',
-            tokens: await api.confirmCode(answer),
-            isApplicationVoided: false,
-          }
-        : await api.confirmRecovery(answer);
+    const result: Output<'confirmRecovery'> = isRecovery
+      ? await api.confirmRecovery(answer)
+      : {
+          outcome: 'signed_in',
+          tokens: await api.confirmCode(answer),
+          isApplicationVoided: false,
+        };
 
     if (result.outcome === 'needs_selfie') {
       return navigation.replace('RecoverySelfie', { recoveryToken: result.recoveryToken });
@@ -53,6 +53,7 @@ export function CodeScreen({ navigation }: ScreenProps<'Code'>): ReactNode {
       header={<SignInBar flow={flow} />}
       email={newEmail ?? email}
       challengeId={challengeId}
+      warning={isRecovery ? t('voidsApplication') : undefined}
       onCode={confirm}
     >
       {flow === 'LogIn' && (

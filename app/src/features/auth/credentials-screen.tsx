@@ -15,7 +15,6 @@ import { Button } from '../../ui/button.tsx';
 import { FormField, ruled, useOnFormChange, valueOf } from '../../ui/form.tsx';
 import { faultOf, Notice } from '../../ui/notice.tsx';
 import { Intro, Screen } from '../../ui/screen.tsx';
-import { Text } from '../../ui/text.tsx';
 import { SignInBar } from './sign-in-bar.tsx';
 import { SignInError } from './sign-in-error.tsx';
 
@@ -104,9 +103,6 @@ export function CredentialsScreen({
         <FormField form={form} name="newEmail" kind="email" label={t('newEmail')} {...lastField} />
       )}
 
-      {(flow === 'RecoverPassword' || flow === 'RecoverEmail') && (
-        <Text colour="muted">{t('voidsApplication')}</Text>
-      )}
       {flow === 'LogIn' && (
         <Button
           look="plain"

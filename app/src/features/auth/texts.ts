@@ -24,7 +24,7 @@ export const en = {
     text: 'You need your password and a selfie. Still logged in on a phone? It is quicker there, in Profile.',
   },
   voidsApplication:
-    'Still waiting for approval? Then this withdraws your application, and you apply again.',
+    'Still waiting for approval? Then this code withdraws your application, and you apply again.',
   getBackIn: 'Get back in',
   forgotPassword: 'Forgot password?',
   lostMailbox: "Can't open this mailbox?",
@@ -85,7 +85,7 @@ export const nl: Translation<typeof en> = {
     text: 'Nog ingelogd op een telefoon? Dan gaat het daar sneller, onder Profiel. Hier heb je je wachtwoord en een selfie nodig.',
   },
   voidsApplication:
-    'Wacht je nog op goedkeuring? Dan vervalt je aanvraag hiermee en vraag je de rekening opnieuw aan.',
+    'Wacht je nog op goedkeuring? Dan vervalt je aanvraag met deze code en doe je die opnieuw.',
   getBackIn: 'Toegang herstellen',
   forgotPassword: 'Wachtwoord vergeten?',
   lostMailbox: 'Kun je niet bij deze mailbox?',
