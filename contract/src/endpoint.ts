@@ -11,7 +11,7 @@ export interface Endpoint {
   access: Access;
   /** The request needs a signature by the passcode's key or the biometric key; or by the first only. */
   signed?: true | 'byPasscode';
-  /** A phone that was added while another was signed in must be four hours old. */
+  /** A phone that the account had not seen before must be four hours old. */
   refusesNewPhones?: true;
   /** Fields named in the path travel there; the others in the query (GET, DELETE) or as JSON. */
   input: z.ZodType;

@@ -57,6 +57,14 @@ export {
 } from './activity/transaction.ts';
 export type { Tokens } from './auth/fields.ts';
 export {
+  deriveInstallationKey,
+  INSTALLATION_PROOF,
+  proveInstallation,
+  type InstallationProof,
+  type ProofSubject,
+} from './auth/installation.ts';
+export { parseNewSecretDigits } from './auth/secret-digits.ts';
+export {
   canonicalRequest,
   derivePasscodeKey,
   publicKeyOf,

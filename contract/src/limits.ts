@@ -6,6 +6,7 @@ export const limits = {
   topupCents: 50_000_00,
   newPhoneCents: 1000_00,
   newPhoneHours: 4,
+  unusedPhoneDays: 180,
   limitRaiseHours: 4,
   earlyOpeningHours: 24,
 

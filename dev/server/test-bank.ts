@@ -137,6 +137,7 @@ export async function startTestBank({
       const email = `anna-${randomUUID().slice(-12)}@example.com`;
       const password = randomUUID();
       const phone = await confirmPhone(email, await api.register({ email, password, language }));
+      await phone.staySignedIn(bank.db);
 
       return new TestCustomer(world, { email, password }, phone);
     },

@@ -1,4 +1,4 @@
-import type { Frame, Page } from '@playwright/test';
+import { expect, type Frame, type Page } from '@playwright/test';
 
 export async function setAppState(page: Page, state: 'background' | 'active') {
   await page.evaluate(
@@ -14,6 +14,12 @@ export async function setAppState(page: Page, state: 'background' | 'active') {
 export function storedOn(page: Page | Frame) {
   return page.evaluate(() => Object.fromEntries(Object.entries(localStorage)));
 }
+
+/** What a phone holds while nobody uses it. */
+export const NOTHING_PERSONAL = {
+  'storage.installed': 'yes',
+  'keychain.installationSecret': expect.stringMatching(/^[\da-f]{64}$/u),
+};
 
 /** Starts the app with a link, or hands the link to the app that is running. */
 export async function openLink(page: Page, link: string) {

@@ -1,14 +1,16 @@
 import { listTransactions } from './activity/pages.ts';
 import { resolveKey } from './activity/resolve-key.ts';
 import { getTransaction } from './activity/transactions.ts';
+import { resendCode } from './auth/ask-for-code.ts';
 import {
   changePasscodeKey,
   removeBiometricKey,
   setBiometricKey,
+  setInstallationKey,
   setPasscodeKey,
 } from './auth/keys.ts';
 import { logOut, refresh } from './auth/refresh-tokens.ts';
-import { confirmCode, logIn, register, resendCode } from './auth/sign-in.ts';
+import { confirmCode, logIn, register } from './auth/sign-in.ts';
 import { activateCard } from './cards/activate-card.ts';
 import { blockCard, freezeCard, linkCard } from './cards/card-controls.ts';
 import { repay } from './cards/debts.ts';
@@ -31,7 +33,8 @@ import { overview } from './pots/overview.ts';
 import { changeContact, setLanguage } from './profile/changes.ts';
 import { profile } from './profile/profile.ts';
 import { promotions } from './promotions/promotions.ts';
-import { confirmRecovery, recoverEmail, recoverPassword } from './recovery/requests.ts';
+import { confirmRecovery } from './recovery/confirm.ts';
+import { recoverEmail, recoverPassword } from './recovery/requests.ts';
 import { sendRecoverySelfie } from './recovery/selfie.ts';
 import { setIncomeSplit, setRoundUps } from './saving/choices.ts';
 import { changePayingPot } from './saving/paying-pot.ts';
@@ -58,6 +61,7 @@ export const handlers: Handlers = {
   setPasscodeKey,
   changePasscodeKey,
   setBiometricKey,
+  setInstallationKey,
   removeBiometricKey,
 
   recoverPassword,

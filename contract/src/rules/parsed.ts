@@ -37,6 +37,8 @@ export const reasons = {
   password_too_short: `must be at least ${limits.passwordMinLength} characters`,
   password_too_long: `must be at most ${limits.passwordMaxLength} characters`,
   code_invalid: `must be ${limits.codeDigits} digits`,
+  digits_repeated: 'must have at least three different digits',
+  digits_in_sequence: 'must not count up or down',
 
   date_invalid: 'is not a date',
   date_short_year: 'needs a year of four digits',

@@ -85,7 +85,7 @@ describe('the endpoint table', () => {
   test('asks for the passcode or biometrics to pay, and for what could lead to paying', () => {
     expectNames(
       where(({ signed }) => signed === true),
-      'transfer payIdealRequest orderCard activateCard changeContact signOutPhone',
+      'transfer payIdealRequest orderCard activateCard changeContact signOutPhone setInstallationKey',
     );
   });
 

@@ -7,6 +7,7 @@ import { expect } from 'vitest';
 import type { RawRequest } from '../raw-requests.ts';
 import type { TestBank } from '../test-bank.ts';
 import { samplePicture } from '../testing/samples.ts';
+import { TestInstallation } from '../testing/test-installation.ts';
 import { newSessionOf, openBrowser } from './browser.ts';
 import { probe } from './probe.ts';
 import { nameOf, routesOf } from './routes.ts';
@@ -27,6 +28,7 @@ interface Field {
 }
 
 const letters = (length: number) => '🏖'.repeat(length);
+const unguessable = (length: number) => `${''.padEnd(length - 1, 'kT9#wq2Lzp4!Xr')}🏖`;
 
 const triedHere: Partial<Record<Limit, Field>> = {
   amountCents: { at: ['updatePot', 'targetCents'], says: '99999999999' },
@@ -37,8 +39,13 @@ const triedHere: Partial<Record<Limit, Field>> = {
   potNameLength: { at: ['createPot', 'name'], sized: letters, says: '30 characters' },
   nameLength: { at: ['transfer', 'payeeName'], sized: letters, says: '70 characters' },
   descriptionLength: { at: ['transfer', 'description'], sized: letters, says: '140 characters' },
-  passwordMaxLength: { at: ['register', 'password'], sized: letters, says: '256 characters' },
-  passwordMinLength: { at: ['register', 'password'], sized: letters, step: -1, says: 'least 10' },
+  passwordMaxLength: { at: ['register', 'password'], sized: unguessable, says: '256 characters' },
+  passwordMinLength: {
+    at: ['register', 'password'],
+    sized: unguessable,
+    step: -1,
+    says: 'least 10',
+  },
   // Not where a code is mailed, because the test mailbox stops at 253.
   emailLength: {
     at: ['logIn', 'email'],
@@ -68,7 +75,8 @@ const triedHere: Partial<Record<Limit, Field>> = {
   jsonBytes: {
     at: ['confirmCode', 'phoneName'],
     sized(bytes) {
-      const rest = { challengeId: crypto.randomUUID(), code: '123456', phoneName: '' };
+      const answer = { challengeId: crypto.randomUUID(), code: '123456' };
+      const rest = { ...new TestInstallation().answers({ email: '' }, answer), phoneName: '' };
       return 'a'.repeat(bytes - JSON.stringify(rest).length);
     },
     says: '64 KB',
@@ -112,6 +120,7 @@ const triedElsewhere = {
   limitRaiseHours: {
     in: ['server/src/daily-limit/daily-limit.test.ts', 'a raise takes four hours'],
   },
+  unusedPhoneDays: { in: ['server/src/auth/installations.test.ts', 'unused for 180 days'] },
   earlyOpeningHours: { in: ['server/src/pots/locks.test.ts', 'opening early takes a day'] },
 
   // These three end in a state, and their refusal names that: rejected, signed out, blocked.

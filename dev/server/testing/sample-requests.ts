@@ -2,6 +2,7 @@ import { randomUUID } from 'node:crypto';
 import { publicKeyOf, randomSecret, type EndpointName, type Input } from '@pots/contract';
 import { landlord, sampleDetails, samplePicture } from './samples.ts';
 import type { Scene } from './scene.ts';
+import { TestInstallation } from './test-installation.ts';
 
 type Whole<Name extends EndpointName> = Required<Input<Name>>;
 type SampleRequests = {
@@ -15,6 +16,7 @@ const later = '2030-01-01';
 const period = { from: '2027-01-01', to: '2027-01-04' };
 const language = 'nl';
 const phoneName = 'Pixel 9';
+const installation = new TestInstallation();
 
 const nothing = (): Record<string, never> => ({});
 const newEmail = (): string => `${randomUUID()}@example.com`;
@@ -27,11 +29,11 @@ function once<Fields>(fields: Fields): Fields & { idempotencyKey: string } {
 
 /** For every endpoint a request with all its fields, which succeeds for the scene's customer. */
 export const sampleRequests: SampleRequests = {
-  register: () => ({ email: newEmail(), password, language }),
-  logIn: (her) => ({ ...her.credentials, language }),
-  resendCode: (her) => her.api.logIn(her.credentials),
+  register: () => once({ email: newEmail(), password, language }),
+  logIn: (her) => once({ ...installation.asks(her.credentials), language }),
+  resendCode: async (her) => once(await her.api.logIn(her.credentials)),
   confirmCode: async (her) => ({
-    ...her.answerTo(await her.api.logIn(her.credentials)),
+    ...installation.answers(her.credentials, her.answerTo(await her.api.logIn(her.credentials))),
     phoneName,
   }),
   refresh: ({ refreshToken }) => ({ refreshToken }),
@@ -39,19 +41,24 @@ export const sampleRequests: SampleRequests = {
   setPasscodeKey: ({ key, refreshToken }) => ({ publicKey: publicKeyOf(key), refreshToken }),
   changePasscodeKey: () => once({ publicKey: newPublicKey() }),
   setBiometricKey: () => once({ publicKey: newPublicKey() }),
+  setInstallationKey: () => once({ publicKey: newPublicKey() }),
   removeBiometricKey: nothing,
 
-  recoverPassword: (her) => ({ ...her.credentials, password, language }),
-  recoverEmail: (her) => ({ ...her.credentials, newEmail: newEmail(), language }),
-  confirmRecovery: async (her) => ({ ...(await her.recoveryCode()), phoneName }),
+  recoverPassword: (her) => once({ ...installation.asks(her.credentials), password, language }),
+  recoverEmail: (her) =>
+    once({ ...installation.asks(her.credentials), newEmail: newEmail(), language }),
+  confirmRecovery: async (her) => ({
+    ...installation.answers(her.credentials, await her.recoveryCode()),
+    phoneName,
+  }),
   sendRecoverySelfie: async (her) => ({
     recoveryToken: await her.recoveryToken(),
     photo: await newPhoto(),
   }),
 
   changePassword: (her) => ({ currentPassword: her.credentials.password, password }),
-  resetPassword: () => ({ password }),
-  changeEmail: () => ({ email: newEmail() }),
+  resetPassword: () => once({ password }),
+  changeEmail: () => once({ email: newEmail() }),
   confirmChange: async (her) => her.answerTo(await her.api.resetPassword({ password }, her.key)),
   listPhones: nothing,
   signOutPhone: async (her) => ({ phoneId: await her.secondPhone() }),
@@ -60,7 +67,7 @@ export const sampleRequests: SampleRequests = {
   submitIdentity: (her) => her.customer.uploadPhotos().then(() => sampleDetails),
 
   overview: nothing,
-  createPot: () => ({ name: 'Holiday', colour: 'plum', targetCents: 500_00 }),
+  createPot: () => once({ name: 'Holiday', colour: 'plum', targetCents: 500_00 }),
   updatePot: async (her) => ({
     potId: await her.emptyPot(),
     name: 'Holiday',

@@ -51,11 +51,13 @@ export async function renewChallenge(
     // Someone whose answer got no reply does not know that the code was used.
     .where((where) => where('usedAt', 'is', null).or('usedBy', 'is not', null))
     .where('createdAt', '>', before(bank.clock.now(), HOUR_MS))
-    .executeTakeFirstOrThrow(() => new Refusal('code_expired'));
-  if (challenge.resendKey === idempotencyKey) return;
+    .executeTakeFirst();
+  if (challenge && challenge.resendKey === idempotencyKey) return;
 
-  const knownDeviceId = challenge.knownDeviceId ?? undefined;
+  const knownDeviceId = challenge?.knownDeviceId ?? undefined;
   await countAttempt(bank, codeRequestCharges({ network, knownDeviceId }));
+  if (!challenge) throw new Refusal('code_expired');
+
   const code = await mailNewCode(bank, challenge);
 
   await bank.db
