@@ -19,6 +19,7 @@ import { longHistories } from './migrations/0013-long-histories.ts';
 import { plainNames } from './migrations/0014-plain-names.ts';
 import { cardReferences } from './migrations/0015-card-references.ts';
 import { cardReservations } from './migrations/0018-card-reservations.ts';
+import { installations } from './migrations/0017-installations.ts';
 
 function script(text: string): Migration {
   return {
@@ -46,6 +47,7 @@ const migrations = {
   '0014-plain-names': script(plainNames),
   '0015-card-references': script(cardReferences),
   '0018-card-reservations': script(cardReservations),
+  '0017-installations': script(installations),
 };
 
 export function migratorOf(db: Database): Migrator {

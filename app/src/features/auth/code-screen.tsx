@@ -1,9 +1,11 @@
-import type { Output } from '@pots/contract';
+import { parseEmail, type Output } from '@pots/contract';
 import { useEffect, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { ScreenProps } from '../../navigation/routes.ts';
+import { installationProof } from '../../session/installation.ts';
 import { useSecrets, useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
+import { valueOf } from '../../ui/form.tsx';
 import { CodeForm } from './code-form.tsx';
 import { SignInBar } from './sign-in-bar.tsx';
 
@@ -16,6 +18,7 @@ export function CodeScreen({ navigation }: ScreenProps<'Code'>): ReactNode {
     newEmail,
     challengeId = '',
   } = useSecrets(({ signIn }) => signIn) ?? {};
+  const isRecovery = flow === 'RecoverPassword' || flow === 'RecoverEmail';
 
   // Someone who went back does not want to return here after a restart.
   useEffect(
@@ -25,14 +28,24 @@ export function CodeScreen({ navigation }: ScreenProps<'Code'>): ReactNode {
   );
 
   async function confirm(code: string): Promise<void> {
-    const answer = { challengeId, code, phoneName: device.model };
-    const result: Output<'confirmRecovery'> =
-      flow === 'Register' || flow === 'LogIn'
-        ? { outcome: 'signed_in', tokens: await api.confirmCode(answer) }
-        : await api.confirmRecovery(answer);
+    const installationEmail = valueOf(parseEmail(newEmail ?? email));
+    const installation = installationProof(vault, installationEmail, { challengeId, code });
+    const answer = { challengeId, code, phoneName: device.model, installation };
 
-    if (result.outcome === 'signed_in') await vault.save({ tokens: result.tokens, signIn: null });
-    else navigation.replace('RecoverySelfie', { recoveryToken: result.recoveryToken });
+    const result: Output<'confirmRecovery'> = isRecovery
+      ? await api.confirmRecovery(answer)
+      : {
+          outcome: 'signed_in',
+          tokens: await api.confirmCode(answer),
+          isApplicationVoided: false,
+        };
+
+    if (result.outcome === 'needs_selfie') {
+      return navigation.replace('RecoverySelfie', { recoveryToken: result.recoveryToken });
+    }
+
+    const { tokens, isApplicationVoided } = result;
+    await vault.save({ isApplicationVoided, installationEmail, tokens, signIn: null });
   }
 
   return (
@@ -40,6 +53,7 @@ export function CodeScreen({ navigation }: ScreenProps<'Code'>): ReactNode {
       header={<SignInBar flow={flow} />}
       email={newEmail ?? email}
       challengeId={challengeId}
+      warning={isRecovery ? t('voidsApplication') : undefined}
       onCode={confirm}
     >
       {flow === 'LogIn' && (
