@@ -8,22 +8,9 @@ import type { Handler } from '../http/handler.ts';
 import { refuseWhileInterestRuns } from '../interest/runs.ts';
 import { changeOnce } from '../ledger/claim-key.ts';
 import { oncePerRequest } from '../ledger/once.ts';
-import { letters } from '../mail/letters.ts';
 import { queueMail } from '../mail/outbox.ts';
+import { closedLetter } from './letters.ts';
 import { readLooseEnds } from './loose-ends.ts';
-
-const closedLetter = letters({
-  en: [
-    'Your Pots account is closed',
-    'Your account is closed, and money that is sent to it goes back to the sender.',
-    'You can still log in for your statements and your annual overview.',
-  ],
-  nl: [
-    'Je Pots-rekening is opgeheven',
-    'Je rekening is opgeheven. Geld dat ernaartoe wordt gestuurd, gaat terug naar de afzender.',
-    'Je kunt nog inloggen voor je afschriften en je jaaroverzicht.',
-  ],
-});
 
 export const closeAccount: Handler<'closeAccount'> = async (bank, input, caller) => {
   const once = oncePerRequest('closeAccount', input);
@@ -57,6 +44,12 @@ async function close(
     .updateTable('accounts')
     .set({ state: 'closed', closedAt: now })
     .where('id', '=', accountId)
+    .execute();
+  // The pots are empty, and money that comes back to one must be free to leave.
+  await transaction
+    .updateTable('pots')
+    .set({ lockedUntil: null, opensAt: null })
+    .where('accountId', '=', accountId)
     .execute();
   await blockCardOf(bank, transaction, accountId);
   await queueMail(bank, transaction, authUid, closedLetter);

@@ -2,10 +2,12 @@ import { centsToDecimal, parseAmount } from '@pots/contract';
 import type { Selectable, Updateable } from 'kysely';
 import type { Bank } from '../bank.ts';
 import { before, DAY_MS } from '../clock.ts';
+import { bookEvenIfClosed } from '../closing/late-money.ts';
 import type { Tables } from '../db/tables.ts';
 import { listForOperators } from '../exceptions/exceptions.ts';
 import { attemptEach, takeDueRows } from '../jobs/due-work.ts';
 import type { Worker } from '../jobs/worker.ts';
+import type { Credit } from '../ledger/commands.ts';
 import { oncePerEvent } from '../ledger/once.ts';
 import { callProvider, callProviderInRequest } from '../providers/call-provider.ts';
 import type { IdealAmount } from '../providers/ideal-provider.ts';
@@ -72,16 +74,20 @@ async function credit(bank: Bank, topup: TopupRow, amount: IdealAmount): Promise
   if (paid !== asked)
     return leaveToOperators(bank, topup, amount, `We asked ${asked}; ${paid} was paid.`);
 
-  const { receipt } = await bank.ledger.submit(topup.accountId, {
+  const command: Credit = {
     kind: 'credit',
     once: oncePerEvent('topup', topup.id),
     from: 'ideal',
     potId: topup.potId,
     amountCents: topup.amountCents,
     label: { type: 'ideal_topup' },
+  };
+  const { receipt } = await bookEvenIfClosed(bank, topup.accountId, command, {
+    reference: topup.id,
+    what: 'A top-up',
   });
   if (!receipt)
-    return leaveToOperators(bank, topup, amount, `${paid} was paid to a closed account.`);
+    return leaveToOperators(bank, topup, amount, `${paid} was paid, and could not be credited.`);
 
   const { id: transactionId, potId } = receipt.transaction;
   return { status: 'paid', transactionId, potId, dueAt: null };

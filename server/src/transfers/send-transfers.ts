@@ -1,4 +1,5 @@
 import type { Worker } from '../jobs/worker.ts';
+import { bookConclusion } from '../payments/book-conclusion.ts';
 import { forEachDuePayment, type DuePayment } from '../payments/due-payments.ts';
 import { oncePerEvent } from '../ledger/once.ts';
 import { callProvider } from '../providers/call-provider.ts';
@@ -30,12 +31,12 @@ export function deliverDueTransfers(worker: Worker): Promise<void> {
     } as const;
     const returnCode = await creditPayee(worker, asTransfer(payment), source);
 
-    await worker.ledger.book(
-      accountId,
-      returnCode
-        ? { kind: 'release', transactionId, reason: failureReasonOf(returnCode) }
-        : { kind: 'settle', transactionId, to: 'between_customers' },
-    );
+    if (returnCode) {
+      const reason = failureReasonOf(returnCode);
+      await bookConclusion(worker, accountId, { kind: 'release', transactionId, reason });
+    } else {
+      await worker.ledger.book(accountId, { kind: 'settle', transactionId, to: source.from });
+    }
   });
 }
 

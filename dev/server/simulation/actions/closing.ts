@@ -38,11 +38,7 @@ export const leave: Action = {
     const { account } = customer;
 
     await askForInterest(customer);
-
-    for (const pot of account.pots.filter(({ balanceCents }) => balanceCents > 0)) {
-      const payee = payeeElsewhere(customer);
-      await attemptWithKey(customer, transferOf(customer, pot, payee, pot.balanceCents));
-    }
+    await transferEverythingOut(customer);
 
     // A checkout that is left open holds the account up for an hour, and can be paid after it closed.
     if (account.pending.size > 0) await topUp.run(customer);
@@ -50,6 +46,12 @@ export const leave: Action = {
 
     customer.isLeaving = canBeEmptied(account);
   },
+};
+
+export const takeLateMoney: Action = {
+  name: 'transfer late money out of the closed account',
+  weight: ({ state, totalCents }) => (state === 'closed' && totalCents > 0 ? 10 : 0),
+  run: transferEverythingOut,
 };
 
 export const beReopened: Action = {
@@ -90,6 +92,13 @@ function canBeEmptied({ state, owedCents, totalCents, limit, pots }: Account): b
   );
 }
 
+async function transferEverythingOut(customer: Customer): Promise<void> {
+  for (const pot of customer.account.pots.filter(({ balanceCents }) => balanceCents > 0)) {
+    const payee = payeeElsewhere(customer);
+    await attemptWithKey(customer, transferOf(customer, pot, payee, pot.balanceCents));
+  }
+}
+
 function askForInterest(customer: Customer): Promise<void> {
   const { account } = customer;
   const refusals = (): Refusals => ({ interest_under_way: !account.interest.isUpToDate });
@@ -115,7 +124,10 @@ async function askToClose(customer: Customer): Promise<void> {
     input: {},
     refusals: () => (account.state === 'closed' ? {} : obstaclesToClosing(account)),
     apply() {
-      account.closedOn ??= account.calendar.today;
+      if (account.closedOn) return;
+
+      account.closedOn = account.calendar.today;
+      for (const { lock } of account.pots) lock.opensMs = -Infinity;
       if (account.card) account.card.state = 'blocked';
     },
   });
