@@ -13,6 +13,10 @@ export const dailyLimitSchema = z.object({
 });
 export type DailyLimit = z.output<typeof dailyLimitSchema>;
 
+/** What a new phone may still send, and when it stops being new. */
+export const newPhoneLimitSchema = z.object({ leftCents: cents, endsAt: instant });
+export type NewPhoneLimit = z.output<typeof newPhoneLimitSchema>;
+
 export const dailyLimitEndpoints = {
   lowerDailyLimit: {
     summary: 'Lower the daily limit at once. The limit as it stands only cancels a raise.',

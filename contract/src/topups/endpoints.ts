@@ -16,6 +16,9 @@ const topupSchema = z.object({
 export type Topup = z.output<typeof topupSchema>;
 export type TopupStatus = Topup['status'];
 
+export const awaitedTopupSchema = topupSchema.pick({ id: true, potId: true, amountCents: true });
+export type AwaitedTopup = z.output<typeof awaitedTopupSchema>;
+
 export const topupEndpoints = {
   createTopup: {
     summary: 'Start an iDEAL top-up into a pot, Main by default.',

@@ -2,17 +2,20 @@ import { dayOf, monthOf, Refusal, type Overview } from '@pots/contract';
 import type { Bank } from '../bank.ts';
 import { newestCards } from '../cards/cards.ts';
 import { DAILY_LIMIT_COLUMNS, toDailyLimit } from '../daily-limit/daily-limit.ts';
+import { readNewPhoneLimit } from '../daily-limit/new-phone-limit.ts';
 import { anyOf, batched } from '../db/batched.ts';
 import type { Handler } from '../http/handler.ts';
 import { accruedIn } from '../interest/accrued.ts';
 import { rateOn } from '../interest/rates.ts';
+import { awaitedTopups } from '../topups/awaited-topups.ts';
 import { livePotsByAccount } from './live-pots.ts';
 
-export const overview: Handler<'overview'> = async (bank, _input, { accountId }) => {
+export const overview: Handler<'overview'> = async (bank, _input, { accountId, newUntil }) => {
   const found = await readOverview(bank, accountId);
   if (!found) throw new Refusal('not_found');
+  if (!newUntil) return found;
 
-  return found;
+  return { ...found, newPhoneLimit: await readNewPhoneLimit(bank, accountId, newUntil) };
 };
 
 // Batched, because every open app polls for it.
@@ -25,6 +28,7 @@ export const readOverview = batched(async ({ db, clock }: Bank, accountIds) => {
       .select(['id as accountId', 'iban', 'state', 'revision', 'owedCents'])
       .select(['roundUpPotId', 'incomeSplit', ...DAILY_LIMIT_COLUMNS])
       .select(accruedIn(monthOf(today)).as('accruedMilliCents'))
+      .select(awaitedTopups(clock.now()).as('awaitedTopups'))
       .where('id', '=', anyOf(accountIds))
       .execute(),
     livePotsByAccount(db, clock, accountIds),
@@ -46,6 +50,7 @@ export const readOverview = batched(async ({ db, clock }: Bank, accountIds) => {
       dailyLimit: toDailyLimit(account, clock),
       roundUpPotId: account.roundUpPotId,
       incomeSplit: account.incomeSplit,
+      awaitedTopups: account.awaitedTopups ?? undefined,
       today,
       totalCents,
       rate,

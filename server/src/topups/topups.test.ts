@@ -185,3 +185,28 @@ test('the webhook takes JSON too, and answers 200 for an id that we do not know'
 
   expect(response.status).toBe(200);
 });
+
+test('the overview lists a top-up until it ends, or has been open for a day', async ({
+  bank,
+  anna,
+  main,
+}) => {
+  const start = (amountCents: number) => anna.startTopup({ amountCents });
+  const awaited = async () => (await anna.overview()).awaitedTopups?.map((one) => one.amountCents);
+  expect(await awaited()).toBeUndefined();
+
+  const [paid, cancelled, mispaid] = [await start(1_00), await start(2_00), await start(3_00)];
+  await start(4_00);
+  expect(await awaited()).toEqual([4_00, 3_00, 2_00, 1_00]);
+
+  await bank.checkout.finish(paid.paymentId, 'paid');
+  await bank.checkout.finish(cancelled.paymentId, 'canceled');
+  await bank.checkout.record(mispaid.paymentId, { amount: { currency: 'EUR', value: '3.01' } });
+  await bank.checkout.finish(mispaid.paymentId, 'paid');
+  expect(await awaited()).toEqual([4_00, 3_00]);
+
+  await bank.advanceBy(DAY_MS);
+  expect((await anna.overview()).awaitedTopups).toEqual([
+    { id: mispaid.id, potId: main.id, amountCents: 3_00 },
+  ]);
+});
