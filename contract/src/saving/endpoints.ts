@@ -1,8 +1,8 @@
 import { z } from 'zod';
 import { receiptSchema } from '../activity/transaction.ts';
 import type { EndpointTable } from '../endpoint.ts';
-import { id, nothing } from '../fields.ts';
-import { incomeSplitSchema } from './income-split.ts';
+import { cents, id, nothing } from '../fields.ts';
+import { newIncomeSplitSchema } from './income-split.ts';
 
 export const savingEndpoints = {
   setRoundUps: {
@@ -19,9 +19,19 @@ export const savingEndpoints = {
     method: 'PUT',
     path: '/income-split',
     access: 'accountHolder',
-    input: z.strictObject({ split: incomeSplitSchema.nullable() }),
+    input: z.strictObject({ split: newIncomeSplitSchema.nullable() }),
     output: nothing,
     refusals: ['not_found', 'same_pot'],
+  },
+  potReservations: {
+    summary:
+      'What card payments have reserved in a pot. They can settle for more, lock or no lock.',
+    method: 'GET',
+    path: '/pots/:potId/reservations',
+    access: 'accountHolder',
+    input: z.strictObject({ potId: id }),
+    output: z.object({ reservedCents: cents }),
+    refusals: ['not_found'],
   },
   changePayingPot: {
     summary: 'Have another pot pay a booked payment after all. The receipt holds the move.',

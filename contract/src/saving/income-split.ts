@@ -28,6 +28,17 @@ export const incomeSplitSchema = z.strictObject({
 });
 export type IncomeSplit = z.output<typeof incomeSplitSchema>;
 
+/** Only a split that is being set must fit in 100%. One that an account already has may not. */
+export const newIncomeSplitSchema = incomeSplitSchema.refine(
+  ({ shares }) => percentLeft(shares) >= 0,
+  { path: ['shares'], message: 'must add up to at most 100%' },
+);
+
+/** Negative where the percentages add up to more than 100. */
+export function percentLeft(shares: IncomeShare[]): number {
+  return shares.reduce((left, share) => left - (share.kind === 'percent' ? share.percent : 0), 100);
+}
+
 export function isIncome(
   trigger: IncomeSplit['trigger'],
   transfer: { amountCents: number; counterpartyIban: string | null },
