@@ -32,7 +32,7 @@ export function parseAmount(text: string): Parsed<number> {
 
 function splitAtDecimalMark(figure: string): { euros: string; decimals: string } | undefined {
   const match = PLAIN.exec(figure) ?? GROUPED.exec(figure);
-  if (!match) return undefined;
+  if (!match || !/\d/u.test(figure)) return undefined;
 
   return { euros: (match[1] ?? '').replace(/\D/gu, ''), decimals: match.at(-1) ?? '' };
 }
