@@ -1,26 +1,20 @@
 import { useState, type ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import type { Checked } from './form.tsx';
 import { TextField, type TextFieldProps } from './text-field.tsx';
+import { useShownFault } from './use-shown-fault.ts';
 
-// Nothing yet, or on the way to an amount with cents.
-const UNFINISHED = /^(?:0?|\d*[.,]|0?[.,]0)$/u;
+interface Props extends TextFieldProps {
+  value: string;
+  amount: Checked<number>;
+  /** The button that needs this amount has been pressed. */
+  isSubmitted: boolean;
+}
 
-/** An amount outside a form. Its fault shows as soon as it is more than unfinished typing. */
-export function AmountField({
-  amount,
-  ...field
-}: TextFieldProps & { value: string; amount: Checked<number> }): ReactNode {
-  const { t } = useTranslation('errors');
+/** An amount outside a form. */
+export function AmountField({ amount, isSubmitted, ...field }: Props): ReactNode {
   const [isLeft, setIsLeft] = useState(false);
-  const isFaulty = !amount.ok && (isLeft || !UNFINISHED.test(field.value));
+  const fault = amount.ok ? undefined : amount.reason;
+  const error = useShownFault(field.value, fault, isLeft || isSubmitted);
 
-  return (
-    <TextField
-      kind="amount"
-      {...field}
-      onBlur={() => setIsLeft(true)}
-      error={isFaulty ? t(amount.reason) : undefined}
-    />
-  );
+  return <TextField kind="amount" {...field} onBlur={() => setIsLeft(true)} error={error} />;
 }

@@ -5,10 +5,10 @@ import {
   type FieldValues,
   type UseFormReturn,
 } from 'react-hook-form';
-import { useTranslation } from 'react-i18next';
 import { string, type StringSchema } from 'yup';
 import type { Fault } from '../i18n/error-texts.ts';
 import { TextField, type TextFieldProps } from './text-field.tsx';
+import { useShownFault } from './use-shown-fault.ts';
 
 /** The result of one of the contract's rules, or of a check that foresees a refusal. */
 export type Checked<Value> = { ok: true; value: Value } | { ok: false; reason: Fault };
@@ -32,23 +32,6 @@ export function valueOf<Value>(checked: Checked<Value>): Value {
   return checked.value;
 }
 
-// Typing on cannot mend these, so they show at once. The others wait until the field is left.
-const CERTAIN_FAULTS: ReadonlySet<Fault> = new Set([
-  'account_blocked',
-  'account_closed',
-  'amount_too_large',
-  'daily_limit_exceeded',
-  'description_too_long',
-  'iban_outside_sepa',
-  'iban_wrong_checksum',
-  'insufficient_funds',
-  'name_too_long',
-  'own_iban',
-  'pot_locked',
-  'pot_name_too_long',
-  'transfer_limit_exceeded',
-] as const);
-
 export interface FormFieldProps<Values extends FieldValues> extends TextFieldProps {
   form: UseFormReturn<Values>;
   name: FieldPath<Values>;
@@ -65,13 +48,15 @@ export function FormField<Values extends FieldValues>({
   tidy,
   ...props
 }: FormFieldProps<Values>): ReactNode {
-  const { t } = useTranslation('errors');
   const { field, fieldState, formState } = useController({ control: form.control, name });
   const { ref, value, onChange, onBlur } = field;
 
   const fault = fieldState.error?.message as Fault | undefined;
-  const isShown =
-    fault && (fieldState.isTouched || formState.isSubmitted || CERTAIN_FAULTS.has(fault));
+  // A field that was passed over speaks up once it is all that holds the form back.
+  const isPassedOver = next !== undefined && form.getFieldState(next, formState).isDirty;
+  const isLastFault = isPassedOver && Object.keys(formState.errors).length === 1;
+  const isDue = fieldState.isTouched || formState.isSubmitted || isLastFault;
+  const error = useShownFault(value, fault, isDue);
 
   return (
     <TextField
@@ -82,7 +67,7 @@ export function FormField<Values extends FieldValues>({
         if (tidy) onChange(tidy(value));
         onBlur();
       }}
-      error={isShown ? t(fault) : undefined}
+      error={error}
       enterKeyHint={next ? 'next' : 'done'}
       submitBehavior={next ? 'submit' : 'blurAndSubmit'}
       onSubmitEditing={() => next && form.setFocus(next)}

@@ -8,11 +8,13 @@ import { useNewUntil } from '../../api/phones.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { AmountChip } from '../../ui/amount-chip.tsx';
 import { Button } from '../../ui/button.tsx';
+import type { Checked } from '../../ui/form.tsx';
 import { ErrorNotice, Notice } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Inline } from '../../ui/stack.tsx';
 import { TextField } from '../../ui/text-field.tsx';
 import { Text } from '../../ui/text.tsx';
+import { useShownFault } from '../../ui/use-shown-fault.ts';
 import { useConfirmation } from '../passcode/use-confirmation.tsx';
 import { NewPhoneNotice } from '../security/new-phone-notice.tsx';
 import { CurrentLimit, WaitingRaise } from './current-limit.tsx';
@@ -28,7 +30,8 @@ export function DailyLimitScreen(): ReactNode {
   const change = useChangeDailyLimit();
 
   const [text, setText] = useState('');
-  const { limitCents = currentCents, error } = useTypedLimit(text);
+  const typed = useTypedLimit(text);
+  const { limitCents = currentCents, error } = typed;
   const isSame = limitCents === currentCents;
   const isRaise = limitCents > currentCents;
 
@@ -75,6 +78,7 @@ export function DailyLimitScreen(): ReactNode {
         value={text}
         onChangeText={setText}
         error={error}
+        hint={typed.limitCents === currentCents ? t('same') : undefined}
       />
       {isRaise && <NewPhoneNotice />}
       <Inline wraps gap={8} style={{ rowGap: 0, marginVertical: -6 }}>
@@ -91,18 +95,20 @@ export function DailyLimitScreen(): ReactNode {
 }
 
 function useTypedLimit(text: string): { limitCents?: number; error?: string } {
-  const { t } = useTranslation(['dailyLimit', 'errors']);
+  const { t } = useTranslation('dailyLimit');
   const { roundMoney } = useFormat();
+  const limit = parseLimit(text);
+  const error = useShownFault(text, limit.ok ? undefined : limit.reason);
+  if (!limit.ok) return { error };
+
+  return limit.value > limits.dailyPaymentsCents
+    ? { error: t('tooHigh', { amount: roundMoney(limits.dailyPaymentsCents) }) }
+    : { limitCents: limit.value };
+}
+
+/** Unlike a payment, a limit can be zero. */
+function parseLimit(text: string): Checked<number> {
   const amount = parseAmount(text);
 
-  if (amount.ok) {
-    return amount.value > limits.dailyPaymentsCents
-      ? { error: t('tooHigh', { amount: roundMoney(limits.dailyPaymentsCents) }) }
-      : { limitCents: amount.value };
-  }
-
-  // Unlike a payment, a limit can be zero.
-  if (amount.reason === 'amount_too_small') return { limitCents: 0 };
-
-  return amount.reason === 'required' ? {} : { error: t(`errors:${amount.reason}`) };
+  return !amount.ok && amount.reason === 'amount_too_small' ? { ok: true, value: 0 } : amount;
 }

@@ -65,26 +65,28 @@ export function RequestMoneyScreen(): ReactNode {
       <FormField form={form} name="amount" kind="amount" label={t('amount')} placeholder="0" />
 
       <Loaded query={query}>
-        {(profile) => (
-          <Stack style={{ marginTop: size.gap }}>
-            <OwnCode
-              ref={code}
-              request={{ payeeName: holderOf(profile), iban, amountCents }}
-              width={270}
-            />
-            <Stack gap={2}>
-              <Text variant="strong" isCentred>
-                {t('amountTo', { amount: asked, name: holderOf(profile) })}
-              </Text>
-              <Text colour="muted" isCentred>
-                {formatIban(iban)}
+        {(profile) =>
+          amount.ok && (
+            <Stack style={{ marginTop: size.gap }}>
+              <OwnCode
+                ref={code}
+                request={{ payeeName: holderOf(profile), iban, amountCents }}
+                width={270}
+              />
+              <Stack gap={2}>
+                <Text variant="strong" isCentred>
+                  {t('amountTo', { amount: asked, name: holderOf(profile) })}
+                </Text>
+                <Text colour="muted" isCentred>
+                  {formatIban(iban)}
+                </Text>
+              </Stack>
+              <Text variant="caption" colour="muted" isCentred>
+                {t('text')}
               </Text>
             </Stack>
-            <Text variant="caption" colour="muted" isCentred>
-              {t('text')}
-            </Text>
-          </Stack>
-        )}
+          )
+        }
       </Loaded>
     </Screen>
   );

@@ -1,0 +1,45 @@
+import { useTranslation } from 'react-i18next';
+import type { Fault } from '../i18n/error-texts.ts';
+import { useSettled } from './use-settled.ts';
+
+const TYPING_PAUSE_MS = 1200;
+
+// Typing on is unlikely to mend these.
+const CERTAIN_FAULTS: ReadonlySet<Fault> = new Set([
+  'account_blocked',
+  'account_closed',
+  'amount_ambiguous',
+  'amount_negative',
+  'amount_owed',
+  'amount_too_large',
+  'amount_too_many_decimals',
+  'daily_limit_exceeded',
+  'description_too_long',
+  'iban_outside_sepa',
+  'iban_wrong_checksum',
+  'insufficient_funds',
+  'name_too_long',
+  'new_phone_limit_exceeded',
+  'own_iban',
+  'pot_locked',
+  'pot_name_too_long',
+  'topup_limit_exceeded',
+  'transfer_limit_exceeded',
+] as const);
+
+/**
+ * What a field says of its fault. Nobody is corrected in mid-word, and nobody is left guessing:
+ * a fault that typing on could mend shows once the typing pauses, and stays until it is mended.
+ * An empty field waits until it `isDue`, such as when it has been left.
+ */
+export function useShownFault(
+  text: string,
+  fault: Fault | undefined,
+  isDue: boolean = false,
+): string | undefined {
+  const { t } = useTranslation('errors');
+  const pausedAt = useSettled(fault ? text : '', TYPING_PAUSE_MS);
+  const hasPaused = pausedAt !== '' && text !== '';
+
+  return fault && (isDue || hasPaused || CERTAIN_FAULTS.has(fault)) ? t(fault) : undefined;
+}
