@@ -24,14 +24,15 @@ export type Routes = {
   Tabs: NavigatorScreenParams<Tabs> | undefined;
   Pot: { potId: string };
   EditPot: { potId: string } | undefined;
-  Move: { fromPotId?: string; toPotId?: string };
+  Move: { fromPotId?: string; toPotId?: string; amountCents?: number };
   AddMoney: undefined;
-  Topup: undefined;
+  Topup: { potId: string; amountCents: number } | undefined;
   TopupResult: { topupId: string };
   Transfer: Partial<Routes['ReviewTransfer']> | undefined;
   ReviewTransfer: Omit<Input<'transfer'>, 'idempotencyKey'>;
-  Scan: { potId: string; amountCents?: number } | undefined;
-  IdealPayment: { requestId: string };
+  /** What had been chosen before scanning, for whatever the code leaves open. */
+  Scan: { potId?: string; amountCents?: number; description?: string } | undefined;
+  IdealPayment: { requestId: string; potId?: string };
   PaymentResult: Sent & { merchant?: IdealRequest };
   OrderCard: undefined;
   ActivateCard: { cardId: string };

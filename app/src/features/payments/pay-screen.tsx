@@ -6,6 +6,7 @@ import { Badge, Tile } from '../../ui/badge.tsx';
 import { Card, Section } from '../../ui/card.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Screen, TabTitle } from '../../ui/screen.tsx';
+import { useAwaitedText } from '../topups/awaited-topups.tsx';
 
 export function PayScreen(): ReactNode {
   const { t } = useTranslation(['payments', 'ideal', 'payees', 'pots', 'topups', 'ui']);
@@ -61,7 +62,7 @@ export function PayScreen(): ReactNode {
           <Row
             leading={<Badge icon="add" />}
             title={t('topups:addMoney')}
-            subtitle={t('addMoney')}
+            subtitle={useAwaitedText() ?? t('addMoney')}
             onPress={() => navigation.navigate('AddMoney')}
             isDisabled={isOffline}
           />

@@ -12,6 +12,7 @@ import { Row } from '../../ui/row.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
 import { useCopy } from '../../ui/use-copy.ts';
+import { AwaitedTopupList } from './awaited-topups.tsx';
 import { holderOf, OwnCode } from './own-code.tsx';
 
 export function AddMoneyScreen({ navigation }: ScreenProps<'AddMoney'>): ReactNode {
@@ -23,6 +24,7 @@ export function AddMoneyScreen({ navigation }: ScreenProps<'AddMoney'>): ReactNo
 
   return (
     <Screen header={<TopBar exit="close" title={t('addMoney')} />}>
+      <AwaitedTopupList />
       <Card>
         <Row
           leading={<Tile gradient="berry" icon="instant" />}

@@ -23,6 +23,7 @@ export const en = {
   nothingTaken: 'Nothing was taken from your other bank.',
   nothingAdded: 'Nothing was added. If you did pay, we will still add it.',
   backToCheckout: 'Back to iDEAL',
+  awaited: { title: '{{amount}} on its way, if you paid', text: 'Top-up to {{pot}}' },
   status: {
     open: {
       title: 'Waiting for confirmation',
@@ -66,6 +67,7 @@ export const nl: Translation<typeof en> = {
   nothingTaken: 'Er is niets van je andere bank afgeschreven.',
   nothingAdded: 'Er is niets bijgeschreven. Heb je toch betaald, dan doen we dat alsnog.',
   backToCheckout: 'Terug naar iDEAL',
+  awaited: { title: '{{amount}} onderweg, als je betaalde', text: 'Storting naar {{pot}}' },
   status: {
     open: {
       title: 'Wachten op bevestiging',

@@ -10,6 +10,7 @@ import { Button } from '../../ui/button.tsx';
 import { Headline } from '../../ui/message.tsx';
 import { Screen } from '../../ui/screen.tsx';
 import { useHasLasted } from '../../ui/use-has-lasted.ts';
+import { useOnChange } from '../../ui/use-on-change.ts';
 
 const POLL_EVERY_MS = 1500;
 const POLL_FOR_MS = 2 * 60_000;
@@ -23,23 +24,30 @@ export function TopupResultScreen({
   const { api, device, queryClient } = useSession();
   const hasGivenUp = useHasLasted(true, POLL_FOR_MS);
 
-  const { data: topup } = useQuery({
+  const { data: topup, refetch } = useQuery({
     queryKey: ['topup', params.topupId],
     queryFn: () => api.getTopup(params),
     refetchInterval: ({ state }) =>
       !hasGivenUp && (state.data?.status ?? 'open') === 'open' && POLL_EVERY_MS,
   });
 
-  useEffect(() => {
-    if (topup?.status !== 'paid') return;
+  // After the polling, the account's own heartbeat says when there is news.
+  const { revision, awaitedTopups } = useAccount();
+  const isAwaited = awaitedTopups?.some(({ id }) => id === params.topupId);
+  useOnChange(`${revision} ${isAwaited}`, refetch);
 
-    device.buzz('success');
-    void refreshOverview(queryClient);
+  useEffect(() => {
+    if (topup?.status === 'paid') device.buzz('success');
+    if (topup?.status) void refreshOverview(queryClient);
   }, [device, queryClient, topup?.status]);
 
   async function reopenCheckout({ checkoutUrl, returnUrl }: Topup): Promise<void> {
     await device.openCheckout(checkoutUrl, returnUrl);
     navigation.replace('TopupResult', params);
+  }
+
+  function tryAgain({ potId, amountCents }: Topup): void {
+    navigation.replace('Topup', { potId, amountCents });
   }
 
   return (
@@ -50,11 +58,7 @@ export function TopupResultScreen({
             <Button look="soft" label={t('backToCheckout')} onPress={() => reopenCheckout(topup)} />
           )}
           {topup && UNPAID.includes(topup.status) && (
-            <Button
-              look="soft"
-              label={t('ui:tryAgain')}
-              onPress={() => navigation.replace('Topup')}
-            />
+            <Button look="soft" label={t('ui:tryAgain')} onPress={() => tryAgain(topup)} />
           )}
           <Button label={t('ui:done')} onPress={() => navigation.goBack()} />
         </>

@@ -19,14 +19,14 @@ import { PotChoice } from '../pots/pot-choice.tsx';
 
 const SUGGESTIONS_CENTS = [25_00, 100_00, 500_00];
 
-export function TopupScreen({ navigation }: ScreenProps<'Topup'>): ReactNode {
+export function TopupScreen({ navigation, route: { params } }: ScreenProps<'Topup'>): ReactNode {
   const { t } = useTranslation('topups');
-  const { money } = useFormat();
+  const { money, typedMoney } = useFormat();
   const { api, device } = useSession();
   const isOffline = useIsOffline();
 
-  const [potId, setPotId] = useState<string>();
-  const [text, setText] = useState('');
+  const [potId, setPotId] = useState(params?.potId);
+  const [text, setText] = useState(params ? typedMoney(params.amountCents) : '');
   const pot = potOrMain(useAccount(), potId);
   const amount = parseAmountWithin(text, { topup_limit_exceeded: limits.topupCents });
   const cents = amount.ok ? amount.value : undefined;
