@@ -1,5 +1,6 @@
 import { paymentLink } from '@pots/dev-server/stand-ins/web-shop.ts';
 import { expect, test } from './support/fixtures.ts';
+import { inspect } from './support/inspect.ts';
 import { holdUpToCamera, openLink } from './support/phone.ts';
 import { openSandbox } from './support/sandbox.ts';
 
@@ -29,7 +30,7 @@ test('a purchase in the web shop is paid from a chosen pot, and returns to the s
   await expect(app.pot('')).toHaveText(['Main€10.00', 'Holiday€15.05']);
 });
 
-test('the shop’s QR code is scanned, and cancelling tells the shop', async ({
+test('the shop’s QR code is scanned from a pot, and cancelling tells the shop', async ({
   page,
   context,
   bank,
@@ -44,8 +45,10 @@ test('the shop’s QR code is scanned, and cancelling tells the shop', async ({
     (await page.getByAltText('QR code').getAttribute('src'))!,
   );
 
-  await app.openTab('Pay');
-  await app.row('Scan a QR code').click();
+  await app.pot('Holiday').click();
+  await app.tap('Pay', 'Scan an invoice');
+  await expect(app.text('to Kampeerwinkel')).toBeVisible();
+  await expect(app.row('From Holiday')).toBeVisible();
   await app.tap('Cancel payment');
 
   await expect(app.checkout().getByRole('heading')).toHaveText('Your order is not paid');
@@ -138,6 +141,48 @@ test('a pasted link that cannot be paid says why', async ({ app, bank, anna }) =
     await expect(app.text(message)).toBeVisible();
     await app.tap('Close');
   }
+});
+
+test('a request that ends while it is open leaves only the way back to the shop', async ({
+  page,
+  app,
+  bank,
+  anna,
+}) => {
+  async function openOrder() {
+    const order = await bank.shop.placeOrder({ amountCents: 5_00 });
+    await openLink(page, paymentLink(order));
+    await expect(app.button('Pay €5.00')).toBeEnabled();
+
+    return order;
+  }
+
+  async function expectEnding(title: string) {
+    await expect(app.heading(title)).toBeVisible();
+    await expect(app.row(/./u)).toHaveText(['Back to Kampeerwinkel']);
+  }
+  await app.enterAs(anna);
+  await page.clock.install();
+
+  await anna.payOrder(await openOrder(), { potId: (await anna.mainPot()).id });
+  await page.clock.fastForward('10');
+  await expectEnding('This has already been paid');
+
+  const { id } = await openOrder();
+  await app.tap('Pay €5.00');
+  await page.route('**/payment', (route) =>
+    bank.shop.cancelRequest(id).then(() => route.continue()),
+  );
+  await app.typeDigits();
+  await expectEnding('This payment request was cancelled');
+
+  await openOrder();
+  await page.route('**/cancellation', (route) =>
+    bank.advanceBy(15 * 60_000).then(() => route.continue()),
+  );
+  await app.tap('Cancel payment');
+  await expectEnding('This payment request has expired');
+  await inspect('en/ideal-ended', app.button('Back to Kampeerwinkel'));
 });
 
 test('a payment is pending while the scheme is silent, and comes back when it refuses', async ({

@@ -1,10 +1,28 @@
 import { readFile } from 'node:fs/promises';
+import type { Page } from '@playwright/test';
+import type { TestBank } from '@pots/dev-server/test-bank.ts';
 import { landlord } from '@pots/dev-server/testing/samples.ts';
+import { filled } from './support/filled.ts';
 import { expect, test } from './support/fixtures.ts';
 import { inEachLook } from './support/looks.ts';
 import { holdUpToCamera } from './support/phone.ts';
 
 const club = { payeeName: 'Zwemclub België', iban: 'BE68 5390 0754 7034' };
+
+async function invoicePicture(page: Page, bank: TestBank) {
+  const sandbox = await page.context().newPage();
+  await sandbox.goto(bank.sandboxUrl);
+  const picture = await sandbox.getByAltText('code of the invoice').getAttribute('src');
+  await sandbox.close();
+
+  return picture!;
+}
+
+async function sharedPicture(page: Page, share: () => Promise<void>) {
+  const [shared] = await Promise.all([page.waitForEvent('download'), share()]);
+
+  return `data:image/png;base64,${await readFile(await shared.path(), 'base64')}`;
+}
 
 test.beforeEach(({ bank, anna }) => bank.payIn(anna, { amountCents: 1430_60 }));
 
@@ -25,7 +43,14 @@ inEachLook(({ texts: { errors, payees, payments, topups, transfers, ui }, see })
     await see('payees-empty', app.heading(payees.empty));
     await app.tap(payees.add);
     await app.fill({ [transfers.payeeName]: club.payeeName, IBAN: club.iban });
-    await app.tap(payees.save);
+    await app.tap(payees.save, payees.add);
+    await app.fill({ [transfers.payeeName]: 'Tennis', IBAN: club.iban.toLowerCase() });
+    await see(
+      'payee-already-saved',
+      app.alert(filled(payees.alreadySaved, { name: club.payeeName })),
+    );
+    await expect(app.button(payees.replace)).toBeVisible();
+    await app.tap(ui.close);
     await app.row(club.iban).click();
     await app.fill({ [ui.amount]: '850', [transfers.optionalDescription]: 'Rent January' });
     await app.tap(ui.continue);
@@ -40,7 +65,9 @@ inEachLook(({ texts: { errors, payees, payments, topups, transfers, ui }, see })
     await app.fill({ [transfers.payeeName]: landlord.payeeName });
     await app.tap(ui.continue);
     await see('name-close', app.alert('Woningverhuur B.V.'));
-    await app.tap(nameCheck.useName);
+    await app.tap(nameCheck.useName, ui.back);
+    await expect(app.field(transfers.payeeName)).toHaveValue('Woningverhuur B.V.');
+    await app.tap(ui.continue);
     await expect(app.alert(nameCheck.match)).toBeVisible();
     await app.tap(/850/u);
     await app.typeDigits();
@@ -81,13 +108,10 @@ inEachLook(({ texts: { errors, payees, payments, topups, transfers, ui }, see })
     bank,
     anna,
   }) => {
-    const sandbox = await page.context().newPage();
-    await sandbox.goto(bank.sandboxUrl);
-    const invoice = await sandbox.getByAltText('code of the invoice').getAttribute('src');
-    await sandbox.close();
+    const invoice = await invoicePicture(page, bank);
     await app.enterAs(anna);
 
-    await holdUpToCamera(page.mainFrame(), invoice!);
+    await holdUpToCamera(page.mainFrame(), invoice);
     await app.openTab(ui.tabs.Pay);
     await app.row(payments.transfer.text).click();
     await app.tap(payments.invoice.title);
@@ -114,11 +138,9 @@ inEachLook(({ texts: { errors, payees, payments, topups, transfers, ui }, see })
     await app.tap(topups.code.open);
     await app.fill({ [topups.code.amount]: '12,5' });
     await see('own-code', app.text(/12.50/u));
-    const shared = page.waitForEvent('download');
-    await app.tap(topups.code.share);
-    const picture = await readFile(await (await shared).path(), 'base64');
+    const picture = await sharedPicture(page, () => app.tap(topups.code.share));
 
-    await holdUpToCamera(page.mainFrame(), `data:image/png;base64,${picture}`);
+    await holdUpToCamera(page.mainFrame(), picture);
     await app.tap(ui.back, ui.close);
     await app.row(payments.invoice.text).click();
     await expect(app.field(ui.amount)).toHaveValue(/^12.50$/u);
@@ -127,27 +149,54 @@ inEachLook(({ texts: { errors, payees, payments, topups, transfers, ui }, see })
   });
 });
 
-test('a slow check does not hold a payment up, and its late warning is seen first', async ({
-  page,
-  app,
-  anna,
-}) => {
+test('the passcode waits for the name check, however slow that is', async ({ page, app, anna }) => {
   const answer = Promise.withResolvers<void>();
   await page.route('**/name-checks', (route) => answer.promise.then(() => route.continue()));
   await app.enterAs(anna);
 
   await app.tap('Pay');
   await app.fill({ Amount: '10', 'Name of the payee': 'Someone Else', IBAN: landlord.iban });
+  await page.clock.install();
   await app.tap('Continue');
-  await expect(app.alert('We are still checking the name')).toBeVisible();
-  await app.tap('Pay €10.00');
-  await expect(app.sheet()).toBeVisible();
+  await expect(app.text('Checking the name')).toBeVisible();
+  await page.clock.runFor(4000);
+  await expect(app.button('Pay €10.00')).toHaveAttribute('aria-busy', 'true');
 
   answer.resolve();
-  await expect(app.sheet()).toBeHidden();
+  await expect(app.alert('The name does not match')).toBeVisible();
   await app.tap('Pay €10.00 anyway');
   await app.typeDigits();
   await expect(app.heading('Payment booked')).toBeVisible();
+});
+
+test('a code without an amount keeps one that was typed, but not another invoice’s', async ({
+  page,
+  context,
+  app,
+  bank,
+  anna,
+}) => {
+  async function scan(picture: string) {
+    await holdUpToCamera(page.mainFrame(), picture);
+    await app.tap('Scan an invoice');
+  }
+  await context.grantPermissions(['camera']);
+  await app.enterAs(anna);
+  await app.tap('Add money', 'Share your QR code');
+  const withoutAmount = await sharedPicture(page, () => app.tap('Share code'));
+  await app.tap('Back', 'Close', 'Pay');
+
+  await app.fill({ Amount: '7', 'Description (optional)': 'Lunch' });
+  await scan(withoutAmount);
+  await expect(app.field('Name of the payee')).toHaveValue('Anna de Vries');
+  await expect(app.field('Amount')).toHaveValue('7');
+  await expect(app.field('Description (optional)')).toHaveValue('Lunch');
+
+  await scan(await invoicePicture(page, bank));
+  await expect(app.field('Amount')).toHaveValue('86.40');
+  await scan(withoutAmount);
+  await expect(app.field('Name of the payee')).toHaveValue('Anna de Vries');
+  await expect(app.field('Amount')).toBeEmpty();
 });
 
 test('a reference that is typed as a description is offered its own field', async ({

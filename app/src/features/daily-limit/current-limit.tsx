@@ -11,12 +11,14 @@ import { ProgressBar } from '../../ui/progress-bar.tsx';
 import { Stack } from '../../ui/stack.tsx';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
+import { leftToday } from '../payments/amount-rules.ts';
 
 export function CurrentLimit(): ReactNode {
   const { t } = useTranslation('dailyLimit');
   const { roundMoney } = useFormat();
-  const { limitCents, spentTodayCents } = useAccount().dailyLimit;
-  const leftCents = Math.max(limitCents - spentTodayCents, 0);
+  const account = useAccount();
+  const { limitCents, spentTodayCents } = account.dailyLimit;
+  const leftCents = leftToday(account);
 
   return (
     <Card>
@@ -34,26 +36,37 @@ export function CurrentLimit(): ReactNode {
   );
 }
 
-export function WaitingRaise(): ReactNode {
+/** When the limit goes up, if a raise is waiting. */
+export function useRaiseText(): string | undefined {
   const { t } = useTranslation('dailyLimit', { keyPrefix: 'waiting' });
   const { roundMoney, time } = useFormat();
-  const { limitCents, raise } = useAccount().dailyLimit;
+  const { raise } = useAccount().dailyLimit;
   const today = useToday();
-  const isOffline = useIsOffline();
-  const change = useChangeDailyLimit();
-  if (!raise) return null;
+  if (!raise) return undefined;
 
   const start = new Date(raise.startsAt);
+
+  return t(dayOf(start) > today ? 'tomorrow' : 'today', {
+    amount: roundMoney(raise.limitCents),
+    time: time(start),
+  });
+}
+
+export function WaitingRaise(): ReactNode {
+  const { t } = useTranslation('dailyLimit', { keyPrefix: 'waiting' });
+  const { limitCents } = useAccount().dailyLimit;
+  const title = useRaiseText();
+  const isOffline = useIsOffline();
+  const change = useChangeDailyLimit();
+  if (!title) return null;
+
   const cancel = { label: t('cancel'), onPress: () => change.mutate({ limitCents }) };
 
   return (
     <>
       <Notice
         icon="waiting"
-        title={t(dayOf(start) > today ? 'tomorrow' : 'today', {
-          amount: roundMoney(raise.limitCents),
-          time: time(start),
-        })}
+        title={title}
         text={t('text')}
         action={isOffline ? undefined : cancel}
       />

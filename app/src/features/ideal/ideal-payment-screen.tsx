@@ -5,6 +5,7 @@ import { useTranslation } from 'react-i18next';
 import { sendOnce } from '../../api/money-actions.ts';
 import { potOrMain, useAccount } from '../../api/overview.ts';
 import { useAction } from '../../api/use-action.ts';
+import type { Fault } from '../../i18n/error-texts.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
@@ -12,26 +13,37 @@ import { Button } from '../../ui/button.tsx';
 import { Card, Fact } from '../../ui/card.tsx';
 import { NotLoaded } from '../../ui/loaded.tsx';
 import { Headline } from '../../ui/message.tsx';
-import { ErrorNotice, FieldError } from '../../ui/notice.tsx';
+import { faultOf } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
-import { ConfirmButton } from '../passcode/confirm-button.tsx';
 import { obstacleTo, paymentCeilings } from '../payments/amount-rules.ts';
 import { BackToMerchant } from '../payments/back-to-merchant.tsx';
+import { ObstacleNotice } from '../payments/obstacle-notice.tsx';
+import { PayButton } from '../payments/pay-button.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
 import { useSend } from '../payments/use-send.ts';
 import { PotChoice } from '../pots/pot-choice.tsx';
 
 type Props = ScreenProps<'IdealPayment'>;
 
+const RECHECK_EVERY_MS = 10_000;
+/** After these, the request on the screen can never be paid. */
+const ENDINGS: Fault[] = [
+  'ideal_already_paid',
+  'ideal_expired',
+  'ideal_cancelled',
+  'ideal_unknown',
+  'ideal_changed',
+];
+
 export function IdealPaymentScreen(props: Props): ReactNode {
   const { t } = useTranslation(['ideal', 'errors']);
   const { api } = useSession();
-  const { params } = props.route;
+  const { requestId, potId } = props.route.params;
 
   // Read once: what is on the screen is what gets signed.
   const query = useQuery({
     queryKey: ['ideal', props.route.key],
-    queryFn: () => api.getIdealRequest(params),
+    queryFn: () => api.getIdealRequest({ requestId }),
     staleTime: 'static',
     gcTime: 0,
   });
@@ -46,7 +58,7 @@ export function IdealPaymentScreen(props: Props): ReactNode {
           <Button
             look="soft"
             label={t('scanAnother')}
-            onPress={() => props.navigation.replace('Scan')}
+            onPress={() => props.navigation.replace('Scan', { potId })}
           />
         </Headline>
       ) : (
@@ -65,49 +77,63 @@ function PayOrCancel({
   const { money } = useFormat();
   const session = useSession();
   const { merchantName, amountCents, description } = request;
-  const header = <TopBar exit="close" title={t('title')} />;
+  const { requestId } = params;
 
-  const [potId, setPotId] = useState<string>();
+  const [potId, setPotId] = useState(params.potId);
   const account = useAccount();
   const pot = potOrMain(account, potId);
-  const obstacle = obstacleTo(amountCents, paymentCeilings(account, pot));
 
-  const cancel = useAction({ mutationFn: () => session.api.cancelIdealRequest(params) });
+  const cancel = useAction({ mutationFn: () => session.api.cancelIdealRequest({ requestId }) });
   const { send, isBusy, refusal } = useSend(
     (key: SigningKey) =>
       sendOnce(session, { amountCents, recipient: merchantName }, (idempotencyKey) =>
         session.api.payIdealRequest(
-          { ...params, potId: pot.id, merchantName, amountCents, idempotencyKey },
+          { requestId, potId: pot.id, merchantName, amountCents, idempotencyKey },
           key,
         ),
       ),
     (sent) => navigation.replace('PaymentResult', { ...sent, merchant: request }),
   );
 
+  const obstacle = isBusy ? undefined : obstacleTo(amountCents, paymentCeilings(account, pot));
+
+  // It can expire, or be paid or cancelled elsewhere, while it is on this screen.
+  const recheck = useQuery({
+    queryKey: ['ideal-recheck', requestId],
+    queryFn: () => session.api.getIdealRequest({ requestId }),
+    initialData: request,
+    refetchOnMount: false,
+    refetchInterval: RECHECK_EVERY_MS,
+    enabled: ({ state }) => !ENDINGS.includes(faultOf(state.error)),
+    gcTime: 0,
+  });
+  const faults = [refusal, cancel.error, recheck.error].map(faultOf);
+  // While this screen pays or cancels, the ending may be its own.
+  const ending = !isBusy && !cancel.isPending && faults.find((fault) => ENDINGS.includes(fault));
+
   if (cancel.isSuccess) {
-    return (
-      <Screen header={header} footer={<BackToMerchant merchant={request} isTime />}>
-        <Headline
-          icon="close"
-          tone="warning"
-          title={t('cancelled')}
-          text={t('cancelledText', { name: merchantName })}
-        />
-      </Screen>
-    );
+    const text = t('cancelledText', { name: merchantName });
+    return <Ended request={request} title={t('cancelled')} text={text} returnsAtOnce />;
+  }
+
+  if (ending) {
+    const text = t(ending === 'ideal_already_paid' ? 'paidText' : 'endedText');
+    return <Ended request={request} title={t(`errors:${ending}`)} text={text} />;
   }
 
   return (
     <Screen
-      header={header}
+      header={<TopBar exit="close" title={t('title')} />}
       footer={
         <>
-          <ErrorNotice error={refusal ?? cancel.error} text={t('payments:nothingLeft')} />
-          <ConfirmButton
+          <PayButton
             label={t('payments:pay', { amount: money(amountCents) })}
+            obstacle={obstacle}
+            error={refusal ?? cancel.error}
+            onAsk={() => void recheck.refetch()}
             onConfirmed={send}
             isBusy={isBusy}
-            isDisabled={obstacle !== undefined || cancel.isPending}
+            isDisabled={cancel.isPending}
           />
           <Button
             look="plain"
@@ -124,6 +150,7 @@ function PayOrCancel({
         cents={amountCents}
         caption={t('payments:to', { name: merchantName })}
       />
+      <ObstacleNotice obstacle={obstacle} pot={pot} amountCents={amountCents} />
       <Card>
         {description ? <Fact name={t('activity:detail.description')} value={description} /> : null}
         <PotChoice
@@ -133,7 +160,27 @@ function PayOrCancel({
           onChange={setPotId}
         />
       </Card>
-      <FieldError text={obstacle && !isBusy ? t(`errors:${obstacle}`) : undefined} isCentred />
+    </Screen>
+  );
+}
+
+interface EndedProps {
+  request: IdealRequest;
+  title: string;
+  text: string;
+  returnsAtOnce?: boolean;
+}
+
+/** All that is left to do is to go back to the shop. */
+function Ended({ request, returnsAtOnce = false, ...message }: EndedProps): ReactNode {
+  const { t } = useTranslation('ideal');
+
+  return (
+    <Screen
+      header={<TopBar exit="close" title={t('title')} />}
+      footer={<BackToMerchant merchant={request} isTime={returnsAtOnce} />}
+    >
+      <Headline icon="close" tone="warning" {...message} />
     </Screen>
   );
 }

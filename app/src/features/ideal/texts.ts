@@ -7,6 +7,8 @@ export const en = {
   cancel: 'Cancel payment',
   cancelled: 'Payment cancelled',
   cancelledText: 'We have told {{name}}. No money has left your pots.',
+  paidText: 'You need not pay it again.',
+  endedText: 'No money has left your pots. To pay, start again at the shop.',
 } as const;
 
 export const nl: Translation<typeof en> = {
@@ -16,4 +18,7 @@ export const nl: Translation<typeof en> = {
   cancel: 'Betaling annuleren',
   cancelled: 'Betaling geannuleerd',
   cancelledText: 'We hebben het {{name}} laten weten. Er is geen geld uit je potjes gegaan.',
+  paidText: 'Je hoeft niet opnieuw te betalen.',
+  endedText:
+    'Er is geen geld uit je potjes gegaan. Wil je betalen, begin dan opnieuw bij de winkel.',
 };

@@ -1,15 +1,15 @@
 import { yupResolver } from '@hookform/resolvers/yup';
-import { formatIban, parseName, type Input, type Payee } from '@pots/contract';
+import { formatIban, parseIban, parseName, type Input, type Payee } from '@pots/contract';
 import type { ReactNode } from 'react';
-import { useForm } from 'react-hook-form';
+import { useForm, useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { object } from 'yup';
 import { useAccount, useIsOffline } from '../../api/overview.ts';
-import { usePayeeChange } from '../../api/payees.ts';
+import { usePayeeChange, usePayees } from '../../api/payees.ts';
 import { Button } from '../../ui/button.tsx';
 import { Card, Fact } from '../../ui/card.tsx';
 import { ruled } from '../../ui/form.tsx';
-import { ErrorNotice } from '../../ui/notice.tsx';
+import { ErrorNotice, Notice } from '../../ui/notice.tsx';
 import { Sheet } from '../../ui/sheet.tsx';
 import { IbanField, parsePayeeIban, PayeeNameField } from './payee-fields.tsx';
 
@@ -27,6 +27,10 @@ export function PayeeSheet({ payee, onClose }: { payee?: Payee; onClose: () => v
     ),
   });
 
+  const typedIban = parseIban(useWatch({ control: form.control, name: 'iban' }));
+  const addedIban = !payee && typedIban.ok && typedIban.value;
+  const replaced = usePayees().data?.find(({ iban, isSaved }) => isSaved && iban === addedIban);
+
   const save = usePayeeChange((api, typed: Input<'savePayee'>) => api.savePayee(typed));
   const remove = usePayeeChange((api, iban: string) => api.removePayee({ iban }));
   const thenClose = { onSuccess: onClose };
@@ -42,9 +46,10 @@ export function PayeeSheet({ payee, onClose }: { payee?: Payee; onClose: () => v
         <IbanField form={form} name="iban" />
       )}
 
+      {replaced && <Notice icon="saved" title={t('alreadySaved', { name: replaced.payeeName })} />}
       <ErrorNotice error={save.error ?? remove.error} />
       <Button
-        label={t('save')}
+        label={t(replaced ? 'replace' : 'save')}
         onPress={form.handleSubmit((typed) => save.mutate(typed, thenClose))}
         isBusy={save.isPending}
         isDisabled={isOffline || remove.isPending}

@@ -11,6 +11,8 @@ export const en = {
   add: 'Add payee',
   edit: 'Edit {{name}}',
   save: 'Save payee',
+  alreadySaved: 'You already saved this IBAN as {{name}}',
+  replace: 'Replace the name',
   remove: 'Remove payee',
   payAgain: 'Pay again',
 } as const;
@@ -27,6 +29,8 @@ export const nl: Translation<typeof en> = {
   add: 'Ontvanger toevoegen',
   edit: '{{name}} bewerken',
   save: 'Ontvanger opslaan',
+  alreadySaved: 'Je hebt dit IBAN al opgeslagen als {{name}}',
+  replace: 'Naam vervangen',
   remove: 'Ontvanger verwijderen',
   payAgain: 'Opnieuw betalen',
 };

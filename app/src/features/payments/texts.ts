@@ -11,6 +11,14 @@ export const en = {
   to: 'to {{name}}',
   amountTo: '{{amount}} to {{name}}',
   nothingLeft: 'No money has left your pot.',
+  obstacle: {
+    short: '{{pot}} is {{amount}} short',
+    holds: 'It holds {{amount}} now.',
+    leftToday: '{{amount}} of your {{limit}} limit is left today',
+    changeLimit: 'Change daily limit',
+    leftOnPhone: 'This phone can still send {{amount}}',
+    phoneLimitEnds: 'This limit ends at {{time}}. Your usual phone does not have it.',
+  },
   pending: {
     title: 'Payment pending',
     text: 'It has left {{pot}} and is on its way. You need not wait here.',
@@ -39,6 +47,14 @@ export const nl: Translation<typeof en> = {
   to: 'aan {{name}}',
   amountTo: '{{amount}} naar {{name}}',
   nothingLeft: 'Er is geen geld uit je potje gegaan.',
+  obstacle: {
+    short: '{{pot}} komt {{amount}} tekort',
+    holds: 'Er zit nu {{amount}} in.',
+    leftToday: 'Van je limiet van {{limit}} is vandaag nog {{amount}} over',
+    changeLimit: 'Daglimiet wijzigen',
+    leftOnPhone: 'Met deze telefoon kun je nog {{amount}} versturen',
+    phoneLimitEnds: 'Deze limiet vervalt om {{time}}, en geldt niet voor je vertrouwde telefoon.',
+  },
   pending: {
     title: 'Betaling in behandeling',
     text: 'Het geld is van {{pot}} afgeschreven en is onderweg. Je hoeft hier niet te wachten.',

@@ -35,12 +35,16 @@ export function ScanScreen({ navigation, route }: ScreenProps<'Scan'>): ReactNod
     hasMovedOn.current = true;
   }
 
+  function openRequest(requestId: string): void {
+    open('IdealPayment', { requestId, potId: route.params?.potId });
+  }
+
   function readCode(code: string): void {
     const invoice = parsePaymentQr(code);
     if (invoice.ok) return open('Transfer', { ...route.params, ...invoice.value });
 
     const link = parseIdealLink(code);
-    if (link.ok) return open('IdealPayment', { requestId: link.value });
+    if (link.ok) return openRequest(link.value);
 
     const { reason } = invoice;
     setFaults({ code: SAID_OF_A_CODE.includes(reason) ? t(`errors:${reason}`) : t('faultyCode') });
@@ -49,14 +53,14 @@ export function ScanScreen({ navigation, route }: ScreenProps<'Scan'>): ReactNod
   function submit(): void {
     const link = parseIdealLink(text);
 
-    if (link.ok) open('IdealPayment', { requestId: link.value });
+    if (link.ok) openRequest(link.value);
     else setFaults({ link: t(`errors:${link.reason}`) });
   }
 
   return (
     <Screen
       header={<TopBar exit="close" title={t('title')} />}
-      footer={<Button label={t('ui:continue')} onPress={submit} isDisabled={text === ''} />}
+      footer={<Button label={t('ui:continue')} onPress={submit} />}
     >
       <CameraPermission why={t('whyCamera')}>
         <Text colour="muted" isCentred>
@@ -77,7 +81,10 @@ export function ScanScreen({ navigation, route }: ScreenProps<'Scan'>): ReactNod
         autoComplete="off"
         autoCorrect={false}
         value={text}
-        onChangeText={setText}
+        onChangeText={(typed) => {
+          setText(typed);
+          setFaults({});
+        }}
         onSubmitEditing={submit}
         error={faults.link}
       />

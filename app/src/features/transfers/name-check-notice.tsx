@@ -10,21 +10,14 @@ import { size, useColours } from '../../ui/theme.ts';
 
 interface Props {
   check: UseQueryResult<NameCheck>;
-  isSlow: boolean;
   /** Missing once the name can no longer change. */
   onUseName?: (name: string) => void;
 }
 
-export function NameCheckNotice({ check, isSlow, onUseName }: Props): ReactNode {
+export function NameCheckNotice({ check, onUseName }: Props): ReactNode {
   const { t } = useTranslation('transfers', { keyPrefix: 'nameCheck' });
 
-  if (check.isPending) {
-    return isSlow ? (
-      <Notice icon="waiting" title={t('slow')} text={t('unchecked')} />
-    ) : (
-      <Checking />
-    );
-  }
+  if (check.isPending) return <Checking />;
 
   switch (check.data?.result) {
     case 'match':

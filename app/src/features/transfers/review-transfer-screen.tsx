@@ -1,4 +1,5 @@
 import { formatIban, formatPaymentReference, type SigningKey } from '@pots/contract';
+import { CommonActions } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { sendOnce } from '../../api/money-actions.ts';
@@ -9,15 +10,18 @@ import { endFlowWith } from '../../navigation/end-flow.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Card, Fact } from '../../ui/card.tsx';
-import { ErrorNotice, FieldError } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { useHasLasted } from '../../ui/use-has-lasted.ts';
-import { ConfirmButton } from '../passcode/confirm-button.tsx';
+import { useSettled } from '../../ui/use-settled.ts';
+import { obstacleTo, transferCeilings } from '../payments/amount-rules.ts';
+import { ObstacleNotice } from '../payments/obstacle-notice.tsx';
+import { PayButton } from '../payments/pay-button.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
 import { useSend } from '../payments/use-send.ts';
 import { NameCheckNotice } from './name-check-notice.tsx';
 
-const PATIENCE_WITH_NAME_CHECK_MS = 2000;
+const SLOW_CHECK_MS = 250;
+const READING_MS = 750;
 
 export function ReviewTransferScreen({
   navigation,
@@ -29,13 +33,10 @@ export function ReviewTransferScreen({
   const { amountCents, payeeName, iban, description, reference } = transfer;
   const account = useAccount();
   const pot = potOrMain(account, transfer.potId);
-  const obstacle =
-    account.state === 'open'
-      ? pot.lock && ('pot_locked' as const)
-      : (`account_${account.state}` as const);
 
   const check = useNameCheck({ payeeName, iban });
-  const isCheckSlow = useHasLasted(check.isPending, PATIENCE_WITH_NAME_CHECK_MS);
+  // After a wait a finger may already be on its way, and the passcode would cover the result.
+  const isResultUnread = useSettled(useHasLasted(check.isPending, SLOW_CHECK_MS), READING_MS);
   const isWrongName = check.data?.result === 'no_match';
 
   const { send, isBusy, refusal } = useSend(
@@ -45,24 +46,29 @@ export function ReviewTransferScreen({
       ),
     (sent) => navigation.dispatch(endFlowWith('PaymentResult', sent)),
   );
+  // Once it is sent, it is this very transfer that shrinks the pot.
+  const obstacle = isBusy ? undefined : obstacleTo(amountCents, transferCeilings(account, pot));
+
+  /** In the form too, for whoever goes back to it. */
+  function correctName(name: string): void {
+    const form = navigation.getState().routes.at(-2);
+
+    navigation.setParams({ payeeName: name });
+    navigation.dispatch({ ...CommonActions.setParams({ payeeName: name }), source: form?.key });
+  }
 
   return (
     <Screen
       header={<TopBar title={t('review')} />}
       footer={
-        <>
-          <ErrorNotice error={refusal} text={t('payments:nothingLeft')} />
-          <FieldError text={obstacle && !refusal ? t(`errors:${obstacle}`) : undefined} isCentred />
-          <ConfirmButton
-            // A warning that comes late closes the passcode's sheet, which would hide it.
-            key={String(isWrongName)}
-            label={t(isWrongName ? 'payAnyway' : 'payments:pay', { amount: money(amountCents) })}
-            onConfirmed={send}
-            isBusy={isBusy || (check.isPending && !isCheckSlow)}
-            look={isWrongName ? 'danger' : 'primary'}
-            isDisabled={obstacle !== null}
-          />
-        </>
+        <PayButton
+          label={t(isWrongName ? 'payAnyway' : 'payments:pay', { amount: money(amountCents) })}
+          look={isWrongName ? 'danger' : 'primary'}
+          obstacle={obstacle}
+          error={refusal}
+          onConfirmed={send}
+          isBusy={isBusy || check.isPending || isResultUnread}
+        />
       }
     >
       <PaymentSummary
@@ -70,16 +76,15 @@ export function ReviewTransferScreen({
         cents={amountCents}
         caption={t('payments:to', { name: payeeName })}
       />
-      <NameCheckNotice
-        check={check}
-        isSlow={isCheckSlow}
-        onUseName={isBusy ? undefined : (name) => navigation.setParams({ payeeName: name })}
-      />
+      <ObstacleNotice obstacle={obstacle} pot={pot} amountCents={amountCents} />
+      <NameCheckNotice check={check} onUseName={isBusy ? undefined : correctName} />
 
       <Card>
         <Fact name={t('iban')} value={formatIban(iban)} />
         <Fact name={t('from')} value={pot.name} />
-        <Fact name={t('leftInPot')} value={money(Math.max(0, pot.balanceCents - amountCents))} />
+        {!obstacle && (
+          <Fact name={t('leftInPot')} value={money(Math.max(0, pot.balanceCents - amountCents))} />
+        )}
         {description ? <Fact name={t('description')} value={description} /> : null}
         {reference ? (
           <Fact name={t('shortReference')} value={formatPaymentReference(reference)} />

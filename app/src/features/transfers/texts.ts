@@ -29,7 +29,6 @@ export const en = {
       'Your money may go to someone else, and you may not get it back. Check the IBAN with the payee, on a phone number that you already know.',
     notPossible: 'We could not check the name',
     usedUp: 'We cannot check more names this hour',
-    slow: 'We are still checking the name',
     unchecked:
       'You can pay, but check the IBAN yourself. If it is wrong, your money goes to someone else.',
   },
@@ -64,7 +63,6 @@ export const nl: Translation<typeof en> = {
       'Je geld kan naar iemand anders gaan, en je krijgt het misschien niet terug. Vraag het IBAN na bij de ontvanger, op een telefoonnummer dat je al kent.',
     notPossible: 'We konden de naam niet controleren',
     usedUp: 'We kunnen dit uur geen namen meer controleren',
-    slow: 'We controleren de naam nog',
     unchecked:
       'Je kunt betalen, maar controleer het IBAN zelf. Klopt het niet, dan gaat je geld naar iemand anders.',
   },

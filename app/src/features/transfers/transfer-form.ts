@@ -2,7 +2,7 @@ import { yupResolver } from '@hookform/resolvers/yup';
 import {
   formatIban,
   formatPaymentReference,
-  limits,
+  parseAmount,
   parseDescription,
   parseIban,
   parseName,
@@ -16,7 +16,7 @@ import { useFormat } from '../../i18n/format.ts';
 import type { Routes } from '../../navigation/routes.ts';
 import { ruled, valueOf, type Checked } from '../../ui/form.tsx';
 import { parsePayeeIban } from '../payees/payee-fields.tsx';
-import { parseAmountWithin, paymentCeilings } from '../payments/amount-rules.ts';
+import { parseAmountWithin, transferCeilings } from '../payments/amount-rules.ts';
 
 interface Typed {
   potId: string;
@@ -71,10 +71,7 @@ export function parseTransferAmount(
   account: Overview,
   potId: string | undefined,
 ): Checked<number> {
-  return parseAmountWithin(text, {
-    transfer_limit_exceeded: limits.transferCents,
-    ...paymentCeilings(account, potOrMain(account, potId)),
-  });
+  return parseAmountWithin(text, transferCeilings(account, potOrMain(account, potId)));
 }
 
 export function toTransfer(typed: Typed, account: Overview): Routes['ReviewTransfer'] {
@@ -90,4 +87,12 @@ export function toTransfer(typed: Typed, account: Overview): Routes['ReviewTrans
     iban: valueOf(parseIban(typed.iban)),
     ...remittance,
   };
+}
+
+/** The pot always outlasts a scan. An amount and a description do unless they were for another payee. */
+export function toScan({ potId, amount, description, iban }: Typed): Routes['Scan'] {
+  if (parseIban(iban).ok) return { potId };
+
+  const cents = parseAmount(amount);
+  return { potId, amountCents: cents.ok ? cents.value : undefined, description };
 }

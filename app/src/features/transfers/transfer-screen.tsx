@@ -1,4 +1,4 @@
-import { formatIban, limits, type Payee } from '@pots/contract';
+import { formatIban, parseAmount, type Payee } from '@pots/contract';
 import { useEffect, type ReactNode } from 'react';
 import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
@@ -9,13 +9,15 @@ import { Card } from '../../ui/card.tsx';
 import { DiscardQuestion } from '../../ui/discard-question.tsx';
 import { FormField } from '../../ui/form.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
+import { useOnChange } from '../../ui/use-on-change.ts';
 import { IbanField, PayeeNameField } from '../payees/payee-fields.tsx';
 import { PayeeSuggestions } from '../payees/payee-suggestions.tsx';
+import { ObstacleNotice } from '../payments/obstacle-notice.tsx';
 import { PotChoice } from '../pots/pot-choice.tsx';
-import { NewPhoneNotice } from '../security/new-phone-notice.tsx';
 import { RemittanceField } from './remittance-field.tsx';
 import {
   parseTransferAmount,
+  toScan,
   toTransfer,
   useTransferForm,
   type TransferForm,
@@ -32,13 +34,18 @@ export function TransferScreen({ navigation, route }: ScreenProps<'Transfer'>): 
   const [potId, typedAmount] = useWatch({ control: form.control, name: ['potId', 'amount'] });
   const pot = potOrMain(account, potId);
   const amount = parseTransferAmount(typedAmount, account, pot.id);
-  const amountCents = amount.ok ? amount.value : undefined;
+  const wanted = parseAmount(typedAmount);
 
   // What was filled in for the customer is judged at once, and again when the account changes.
   const { trigger } = form;
   useEffect(() => void trigger(), [trigger, account]);
 
-  const scan = (): void => navigation.navigate('Scan', { potId: pot.id, amountCents });
+  // Review hands back a name that was corrected there.
+  useOnChange(route.params, () => {
+    if (route.params?.payeeName) form.setValue('payeeName', route.params.payeeName, AS_IF_TYPED);
+  });
+
+  const scan = (): void => navigation.navigate('Scan', toScan(form.getValues()));
   const review = form.handleSubmit((typed) =>
     navigation.navigate('ReviewTransfer', toTransfer(typed, account)),
   );
@@ -64,7 +71,7 @@ export function TransferScreen({ navigation, route }: ScreenProps<'Transfer'>): 
         <PotChoice
           side="from"
           pot={pot}
-          amountCents={amountCents}
+          amountCents={amount.ok ? amount.value : undefined}
           onChange={(id) => form.setValue('potId', id, AS_IF_TYPED)}
         />
       </Card>
@@ -76,8 +83,11 @@ export function TransferScreen({ navigation, route }: ScreenProps<'Transfer'>): 
         kind="amount"
         label={t('ui:amount')}
         placeholder="0"
+        autoFocus={Boolean(route.params?.iban) && !route.params?.amountCents}
       />
-      {(amountCents ?? 0) > limits.newPhoneCents && <NewPhoneNotice />}
+      {wanted.ok && !amount.ok && (
+        <ObstacleNotice obstacle={amount.reason} pot={pot} amountCents={wanted.value} />
+      )}
       <PayeeFields form={form} />
       <RemittanceField form={form} />
 
