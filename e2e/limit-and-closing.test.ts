@@ -1,7 +1,9 @@
+import { paymentLink } from '@pots/dev-server/stand-ins/web-shop.ts';
 import { landlord } from '@pots/dev-server/testing/samples.ts';
 import { filled } from './support/filled.ts';
 import { expect, test } from './support/fixtures.ts';
 import { inEachLook } from './support/looks.ts';
+import { openLink } from './support/phone.ts';
 
 const HOUR_MS = 60 * 60_000;
 
@@ -51,7 +53,20 @@ inEachLook(({ texts: { closing, dailyLimit, interest, profile, transfers, ui }, 
     await expect(app.button(filled(dailyLimit.lower))).toBeDisabled();
   });
 
-  test('the account closes step by step, and its statements stay', async ({ app, bank, anna }) => {
+  test('the account closes step by step, and a payout that comes back is sent again', async ({
+    page,
+    app,
+    bank,
+    anna,
+  }) => {
+    async function transferEverything() {
+      await app.tap(/^(Transfer|Maak) €/u);
+      await app.fill({ [transfers.payeeName]: landlord.payeeName, IBAN: landlord.iban });
+      await app.tap(ui.continue, /^(Pay|Betaal) €/u);
+      await app.typeDigits();
+      await app.tap(ui.done);
+    }
+
     const { Bike, Coffee } = await bank.fillPots(anna, {
       Main: 9000_00,
       Bike: 600_00,
@@ -78,11 +93,7 @@ inEachLook(({ texts: { closing, dailyLimit, interest, profile, transfers, ui }, 
     await bank.advanceBy(24 * HOUR_MS);
 
     await app.tap(closing.gather, closing.debt.action, /^(Repay|Los) €/u, ui.done);
-    await app.tap(/^(Transfer|Maak) €/u);
-    await app.fill({ [transfers.payeeName]: landlord.payeeName, IBAN: landlord.iban });
-    await app.tap(ui.continue, /^(Pay|Betaal) €/u);
-    await app.typeDigits();
-    await app.tap(ui.done);
+    await transferEverything();
 
     // The transfer is pending too, for a moment.
     await expect(app.row(closing.pending.toDo.replace('{{number}}', '1'))).toBeVisible();
@@ -99,6 +110,22 @@ inEachLook(({ texts: { closing, dailyLimit, interest, profile, transfers, ui }, 
     await see('closed-home', app.button(profile.statements));
     await expect(app.total()).toBeHidden();
     expect(await anna.overview()).toMatchObject({ state: 'closed', totalCents: 0, owedCents: 0 });
+    await expect(app.screen.getByRole('tab')).toHaveText([
+      ui.tabs.Home,
+      ui.tabs.Activity,
+      ui.tabs.Profile,
+    ]);
+
+    await openLink(page, paymentLink(await bank.shop.placeOrder({ amountCents: 5_00 })));
+    await see('closed-unavailable', app.text(closing.closed.unavailable));
+    await app.tap(ui.close);
+
+    const [payout] = await bank.otherBank.received();
+    await bank.otherBank.decide({ txId: payout!.txId, state: 'returned' });
+    await see('closed-with-money', app.text(filled(closing.closed.lateMoney)));
+    await transferEverything();
+    await expect(app.text(closing.closed.text)).toBeVisible();
+    expect(await anna.overview()).toMatchObject({ state: 'closed', totalCents: 0 });
 
     await app.openTab(ui.tabs.Profile);
     await app.row(interest.title).first().click();

@@ -4,6 +4,7 @@ import { ActivateCardScreen } from '../features/cards/activate-card-screen.tsx';
 import { OrderCardScreen } from '../features/cards/order-card-screen.tsx';
 import { RepayScreen } from '../features/cards/repay-screen.tsx';
 import { CloseAccountScreen } from '../features/closing/close-account-screen.tsx';
+import { unlessClosed } from '../features/closing/unless-closed.tsx';
 import { DailyLimitScreen } from '../features/daily-limit/daily-limit-screen.tsx';
 import { IdealPaymentScreen } from '../features/ideal/ideal-payment-screen.tsx';
 import { InterestMonthScreen } from '../features/interest/interest-month-screen.tsx';
@@ -45,18 +46,43 @@ export function Account(): ReactNode {
       <Navigator start={['Tabs']}>
         <Route name="Tabs" component={TabBar} />
         <Route name="Pot" component={PotScreen} />
-        <Route name="EditPot" component={EditPotScreen} options={FROM_BELOW} />
-        <Route name="Move" component={MoveScreen} options={FROM_BELOW} />
-        <Route name="AddMoney" component={AddMoneyScreen} options={FROM_BELOW} />
-        <Route name="Topup" component={TopupScreen} />
+        <Route
+          name="EditPot"
+          component={EditPotScreen}
+          options={FROM_BELOW}
+          layout={unlessClosed}
+        />
+        <Route name="Move" component={MoveScreen} options={FROM_BELOW} layout={unlessClosed} />
+        <Route
+          name="AddMoney"
+          component={AddMoneyScreen}
+          options={FROM_BELOW}
+          layout={unlessClosed}
+        />
+        <Route name="Topup" component={TopupScreen} layout={unlessClosed} />
         <Route name="TopupResult" component={TopupResultScreen} />
         <Route name="Transfer" component={TransferScreen} options={FROM_BELOW} />
         <Route name="ReviewTransfer" component={ReviewTransferScreen} />
-        <Route name="Scan" component={ScanScreen} options={FROM_BELOW} />
-        <Route name="IdealPayment" component={IdealPaymentScreen} options={FROM_BELOW} />
+        <Route name="Scan" component={ScanScreen} options={FROM_BELOW} layout={unlessClosed} />
+        <Route
+          name="IdealPayment"
+          component={IdealPaymentScreen}
+          options={FROM_BELOW}
+          layout={unlessClosed}
+        />
         <Route name="PaymentResult" component={PaymentResultScreen} />
-        <Route name="OrderCard" component={OrderCardScreen} options={FROM_BELOW} />
-        <Route name="ActivateCard" component={ActivateCardScreen} options={FROM_BELOW} />
+        <Route
+          name="OrderCard"
+          component={OrderCardScreen}
+          options={FROM_BELOW}
+          layout={unlessClosed}
+        />
+        <Route
+          name="ActivateCard"
+          component={ActivateCardScreen}
+          options={FROM_BELOW}
+          layout={unlessClosed}
+        />
         <Route name="Repay" component={RepayScreen} options={FROM_BELOW} />
         <Route name="Transaction" component={TransactionScreen} />
         <Route name="PersonalDetails" component={PersonalDetailsScreen} />
@@ -68,7 +94,7 @@ export function Account(): ReactNode {
         <Route name="Interest" component={InterestScreen} />
         <Route name="InterestMonth" component={InterestMonthScreen} />
         <Route name="Payees" component={PayeesScreen} />
-        <Route name="RequestMoney" component={RequestMoneyScreen} />
+        <Route name="RequestMoney" component={RequestMoneyScreen} layout={unlessClosed} />
         <Route name="Statements" component={StatementsScreen} />
         <Route name="AnnualOverview" component={AnnualOverviewScreen} />
         <Route name="DailyLimit" component={DailyLimitScreen} />

@@ -6,6 +6,7 @@ import { potOrMain, useAccount } from '../../api/overview.ts';
 import { useTransactions } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { IconName } from '../../ui/icon.tsx';
+import { leftToday } from '../payments/amount-rules.ts';
 
 export interface Step {
   title: string;
@@ -100,11 +101,10 @@ function useTransferStep(): Step {
   const account = useAccount();
   const step = { title: t('title'), icon: 'pay' } as const;
 
-  const { totalCents, dailyLimit } = account;
+  const { totalCents } = account;
   if (totalCents === 0) return { ...step, toDo: false };
 
-  const leftTodayCents = dailyLimit.limitCents - dailyLimit.spentTodayCents;
-  const allowedCents = Math.min(leftTodayCents, limits.transferCents);
+  const allowedCents = Math.min(leftToday(account), limits.transferCents);
   const facts = { amount: money(totalCents), part: money(allowedCents) };
 
   if (allowedCents <= 0) {
