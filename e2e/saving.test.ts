@@ -1,4 +1,4 @@
-import { addMonths } from '@pots/contract';
+import { addMonths, type IncomeSplit } from '@pots/contract';
 import { landlord } from '@pots/dev-server/testing/samples.ts';
 import type { App } from './support/app.ts';
 import { filled } from './support/filled.ts';
@@ -95,6 +95,9 @@ inEachLook(({ language, texts, see }) => {
     await app.tap(split.add);
     await app.fill({ [share.percent.label]: '101' });
     await expect(app.alert(share.percent.fault)).toBeVisible();
+    await app.fill({ [share.percent.label]: '91' });
+    await app.tap(share.keep);
+    await expect(app.alert(filled(share.percent.tooMuch, { left: '90' }))).toBeVisible();
     await radio(app, share.fill.name).click();
     await app.fill({ [share.fill.label]: '400' });
     await see('income-share', app.sheet());
@@ -146,6 +149,46 @@ inEachLook(({ language, texts, see }) => {
     await expect(radio(app, 'Holiday')).toBeDisabled();
     await bank.advanceBy(DAY_MS);
     await expect(radio(app, 'Holiday')).toBeEnabled();
+  });
+
+  test('locking and deleting say what will happen, and a split of 110% can be mended', async ({
+    app,
+    bank,
+    anna,
+  }) => {
+    const { lock, share, split } = saving;
+    const { Holiday, Bike } = await bank.fillPots(anna, { Holiday: 200_00, Bike: 0 });
+    const { id: cardId } = await anna.activeCard({ potId: Holiday });
+    await bank.authoriseCard(anna, { amountCents: 150_00 });
+    await anna.api.linkCard({ cardId });
+    await anna.setRoundUps({ potId: Bike });
+    const incomeSplit: IncomeSplit = {
+      trigger: { kind: 'above', amountCents: 1000_00 },
+      shares: [Holiday, Bike].map((potId) => ({ kind: 'percent', potId, percent: 55 })),
+    };
+    await bank.db.updateTable('accounts').set({ incomeSplit }).execute();
+    await app.enterAs(anna);
+
+    await openWaysToSave(app, 'Holiday');
+    await app.row(lock.title).click();
+    await app.tap(lock.title);
+    await expect(app.alert(saving.terms.missing)).toBeVisible();
+    await see('lock-reserved', app.alert(filled(lock.reserved.title, { amount: euros(150_00) })));
+    await app.tap(ui.back);
+
+    await app.row(split.title).click();
+    await see('split-over-100', app.alert(filled(split.overHundred, { percent: '110' })));
+    await expect(app.button(split.save)).toBeDisabled();
+    await app.row('Bike').click();
+    await app.fill({ [share.percent.label]: '45' });
+    await app.tap(share.keep, split.save);
+    await expect(app.row(lock.title)).toBeVisible();
+
+    await app.tap(ui.back);
+    await app.pot('Bike').click();
+    await app.tap(pots.editPot, pots.delete.action);
+    await see('delete-saving-pot', app.alert(pots.delete.endsRoundUps));
+    await expect(app.alert(pots.delete.endsShare)).toBeVisible();
   });
 
   test('a card payment is rounded up and changes pot, and a link ends by itself', async ({

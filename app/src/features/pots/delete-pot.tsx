@@ -81,6 +81,7 @@ function NextStep({ pot, onLeave }: { pot: Pot; onLeave: () => void }): ReactNod
 
   return (
     <>
+      <Consequences potId={pot.id} />
       <Text colour="muted" isCentred>
         {t('delete.text')}
       </Text>
@@ -91,6 +92,32 @@ function NextStep({ pot, onLeave }: { pot: Pot; onLeave: () => void }): ReactNod
         onPress={remove.mutate}
         isBusy={remove.isPending}
       />
+    </>
+  );
+}
+
+/** What happens to the money and the card that were headed for this pot. */
+function Consequences({ potId }: { potId: string }): ReactNode {
+  const { t } = useTranslation(['pots', 'saving']);
+  const { roundUpPotId, incomeSplit, awaitedTopups, card } = useAccount();
+  const shares = incomeSplit?.shares ?? [];
+  const isForThisPot = (one: { potId: string }): boolean => one.potId === potId;
+
+  return (
+    <>
+      {roundUpPotId === potId && <Notice icon="roundUp" title={t('delete.endsRoundUps')} />}
+      {shares.some(isForThisPot) && (
+        <Notice
+          icon="split"
+          title={t(shares.length > 1 ? 'delete.endsShare' : 'delete.endsSplit')}
+        />
+      )}
+      {awaitedTopups?.some(isForThisPot) && (
+        <Notice icon="waiting" title={t('delete.divertsTopup')} />
+      )}
+      {card?.linkEnd?.nextPotId === potId && (
+        <Notice icon="card" title={t('saving:lock.divertsCard')} />
+      )}
     </>
   );
 }

@@ -57,6 +57,10 @@ export const en = {
     action: 'Delete pot',
     question: 'Delete {{name}}?',
     text: 'Its transactions stay in Activity.',
+    endsRoundUps: 'Your round-ups go to this pot, and will stop',
+    endsShare: 'Its share of your income will stay in Main',
+    endsSplit: 'Your income will no longer be split, and will stay in Main',
+    divertsTopup: 'The top-up that is on its way will land in Main',
     stillHolds: 'It still holds {{amount}}.',
   },
   move: {
@@ -131,6 +135,10 @@ export const nl: Translation<typeof en> = {
     action: 'Potje verwijderen',
     question: '{{name}} verwijderen?',
     text: 'De transacties blijven in Activiteit staan.',
+    endsRoundUps: 'Je afrondingen gaan naar dit potje, en stoppen dan',
+    endsShare: 'Het inkomen dat dit potje kreeg, blijft dan in je Hoofdpot',
+    endsSplit: 'Je inkomen wordt dan niet meer verdeeld en blijft in je Hoofdpot',
+    divertsTopup: 'De storting die onderweg is, komt dan in je Hoofdpot',
     stillHolds: 'Er zit nog {{amount}} in.',
   },
   move: {

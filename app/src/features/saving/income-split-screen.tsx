@@ -1,6 +1,7 @@
 import {
   dayOf,
   isIncome,
+  percentLeft,
   type IncomeShare,
   type IncomeSplit,
   type Transaction,
@@ -16,7 +17,7 @@ import { Button } from '../../ui/button.tsx';
 import { DiscardQuestion } from '../../ui/discard-question.tsx';
 import { NotLoaded } from '../../ui/loaded.tsx';
 import { EmptyState } from '../../ui/message.tsx';
-import { ErrorNotice } from '../../ui/notice.tsx';
+import { ErrorNotice, FieldError } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Stack } from '../../ui/stack.tsx';
 import { Text } from '../../ui/text.tsx';
@@ -73,9 +74,11 @@ function SplitForm({
 
   const firstDraft = useFirstDraft(route.params.potId, payers);
   const [edited, setEdited] = useState<Draft>();
+  const [isSubmitted, setIsSubmitted] = useState(false);
   const { when, shares } = edited ?? firstDraft;
   const edit = (change: Partial<Draft>): void => setEdited({ when, shares, ...change });
 
+  const sharesFault = useSharesFault(shares);
   const trigger = toTrigger(when);
   const example = trigger && transfers.find((transfer) => isIncome(trigger, transfer));
 
@@ -87,22 +90,33 @@ function SplitForm({
     if (save.isSuccess) navigation.goBack();
   }, [navigation, save.isSuccess]);
 
+  function submit(): void {
+    setIsSubmitted(true);
+    if (trigger && !sharesFault) save.mutate({ trigger, shares });
+  }
+
   return (
     <Screen
       header={<TopBar title={t('title')} />}
       footer={
         <>
           <ErrorNotice error={save.error} />
+          {(isSubmitted || shares.length > 0) && <FieldError text={sharesFault} isCentred />}
           <Button
             label={t(saved ? 'save' : 'start')}
-            onPress={() => trigger && save.mutate({ trigger, shares })}
-            isDisabled={isOffline || !trigger || shares.length === 0}
+            onPress={submit}
+            isDisabled={isOffline || percentLeft(shares) < 0}
             isBusy={save.isPending}
           />
         </>
       }
     >
-      <TriggerFields payers={payers} value={when} onChange={(value) => edit({ when: value })} />
+      <TriggerFields
+        payers={payers}
+        value={when}
+        onChange={(value) => edit({ when: value })}
+        isSubmitted={isSubmitted}
+      />
       <ShareList
         shares={shares}
         incomeCents={example?.amountCents}
@@ -125,18 +139,27 @@ function SplitForm({
   );
 }
 
+function useSharesFault(shares: IncomeShare[]): string | undefined {
+  const { t } = useTranslation('saving', { keyPrefix: 'split' });
+  const left = percentLeft(shares);
+  if (shares.length === 0) return t('noShares');
+
+  return left < 0 ? t('overHundred', { percent: 100 - left }) : undefined;
+}
+
 /** The split as it is, or a likely one, with a share for the pot that this was opened from. */
 function useFirstDraft(potId: string, payers: Payer[]): Draft {
   const { typedMoney } = useFormat();
   const account = useAccount();
   const { trigger = payers[0], shares = [] } = account.incomeSplit ?? {};
+  const joins = canJoin(shares, potOrMain(account, potId)) && percentLeft(shares) > 0;
 
   return {
     when:
       trigger?.kind === 'payer'
         ? trigger
         : { kind: 'above', text: trigger ? typedMoney(trigger.amountCents) : '' },
-    shares: canJoin(shares, potOrMain(account, potId)) ? [...shares, firstShare(potId)] : shares,
+    shares: joins ? [...shares, firstShare(shares, potId)] : shares,
   };
 }
 

@@ -3,28 +3,34 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useToday } from '../../api/overview.ts';
 import { DateField, type DateFieldProps } from '../../calendar/date-field.tsx';
+import { FieldError } from '../../ui/notice.tsx';
 
 const FURTHEST_MONTHS = 50 * 12;
 
+interface Props extends Omit<DateFieldProps, 'last'> {
+  /** The button that needs this day has been pressed. */
+  isSubmitted: boolean;
+}
+
 /** A day to save towards, with the usual terms one tap away. */
-export function LaterDateField({
-  shortcuts = [],
-  ...field
-}: Omit<DateFieldProps, 'last'>): ReactNode {
+export function LaterDateField({ shortcuts = [], isSubmitted, ...field }: Props): ReactNode {
   const { t } = useTranslation('saving', { keyPrefix: 'terms' });
   const today = useToday();
   const after = (months: number): Day => addMonths(today, months);
 
   return (
-    <DateField
-      {...field}
-      last={after(FURTHEST_MONTHS)}
-      shortcuts={[
-        ...shortcuts,
-        { label: t('quarter'), day: after(3) },
-        { label: t('halfYear'), day: after(6) },
-        { label: t('year'), day: after(12) },
-      ]}
-    />
+    <>
+      <DateField
+        {...field}
+        last={after(FURTHEST_MONTHS)}
+        shortcuts={[
+          ...shortcuts,
+          { label: t('quarter'), day: after(3) },
+          { label: t('halfYear'), day: after(6) },
+          { label: t('year'), day: after(12) },
+        ]}
+      />
+      <FieldError text={isSubmitted && !field.value ? t('missing') : undefined} />
+    </>
   );
 }

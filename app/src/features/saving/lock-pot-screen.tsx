@@ -1,5 +1,6 @@
 import { addDays, isLinkedTo, type Day, type Pot } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
+import { useQuery } from '@tanstack/react-query';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAccount, useIsOffline, useToday } from '../../api/overview.ts';
@@ -7,6 +8,7 @@ import { useNewUntil } from '../../api/phones.ts';
 import { usePotChange } from '../../api/pots.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
+import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
 import { EmptyState } from '../../ui/message.tsx';
 import { ErrorNotice, Notice } from '../../ui/notice.tsx';
@@ -53,8 +55,14 @@ function LockForm({ pot: { id: potId, name, lock, targetDate } }: { pot: Pot }):
   const linkEnd = useAccount().card?.linkEnd;
 
   const [until, setUntil] = useState<Day>();
+  const [isSubmitted, setIsSubmitted] = useState(false);
   const save = usePotChange((api, day: Day) => api.lockPot({ potId, until: day }));
   const divertsCard = until && linkEnd?.nextPotId === potId && until > addDays(linkEnd.until, 1);
+
+  function submit(): void {
+    setIsSubmitted(true);
+    if (until) save.mutate(until, { onSuccess: () => navigation.goBack() });
+  }
 
   return (
     <Screen
@@ -69,8 +77,8 @@ function LockForm({ pot: { id: potId, name, lock, targetDate } }: { pot: Pot }):
                 ? t('lock.action', { date: date(until) })
                 : t(lock ? 'lock.extend' : 'lock.title')
             }
-            onPress={() => until && save.mutate(until, { onSuccess: () => navigation.goBack() })}
-            isDisabled={useIsOffline() || !until || isNewPhone}
+            onPress={submit}
+            isDisabled={useIsOffline() || isNewPhone}
             isBusy={save.isPending}
           />
         </>
@@ -78,6 +86,7 @@ function LockForm({ pot: { id: potId, name, lock, targetDate } }: { pot: Pot }):
     >
       <Intro title={lock ? lockText(lock) : t('lock.title')} text={t('lock.rules')} />
       <NewPhoneNotice about="locking" />
+      <ReservationNotice potId={potId} />
       {lock && !isNewPhone && <EarlyOpening potId={potId} lock={lock} />}
 
       <LaterDateField
@@ -86,8 +95,31 @@ function LockForm({ pot: { id: potId, name, lock, targetDate } }: { pot: Pot }):
         shortcuts={targetDate ? [{ label: t('target.title'), day: targetDate }] : []}
         value={until}
         onChange={setUntil}
+        isSubmitted={isSubmitted}
       />
       {divertsCard && <Notice icon="card" title={t('lock.divertsCard')} />}
     </Screen>
+  );
+}
+
+/** The one thing that a lock does not stop: a card payment that settles above its reservation. */
+function ReservationNotice({ potId }: { potId: string }): ReactNode {
+  const { t } = useTranslation('saving', { keyPrefix: 'lock.reserved' });
+  const { money } = useFormat();
+  const { api } = useSession();
+
+  const { data } = useQuery({
+    queryKey: ['pot-reservations', potId, useAccount().revision],
+    queryFn: () => api.potReservations({ potId }),
+    gcTime: 0,
+  });
+  if (!data?.reservedCents) return null;
+
+  return (
+    <Notice
+      icon="card"
+      title={t('title', { amount: money(data.reservedCents) })}
+      text={t('text')}
+    />
   );
 }

@@ -82,7 +82,11 @@ export function ShareList({ shares, incomeCents, onChange, children }: Props): R
 
       <Inline wraps gap={8} style={{ rowGap: 0 }}>
         {sparePot && (
-          <Chip icon="add" label={t('add')} onPress={() => setOpened(firstShare(sparePot.id))} />
+          <Chip
+            icon="add"
+            label={t('add')}
+            onPress={() => setOpened(firstShare(shares, sparePot.id))}
+          />
         )}
         {shares.length > 1 && (
           <Chip

@@ -1,4 +1,4 @@
-import { parseAmount, type IncomeShare } from '@pots/contract';
+import { parseAmount, percentLeft, type IncomeShare } from '@pots/contract';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { potOrMain, useAccount } from '../../api/overview.ts';
@@ -33,6 +33,7 @@ export function ShareSheet({ share, shares, onChange, onClose }: Props): ReactNo
   const [amountText, setAmountText] = useState(
     'amountCents' in share ? typedMoney(share.amountCents) : '',
   );
+  const [isSubmitted, setIsSubmitted] = useState(false);
   const percent = parsePercent(percentText);
   const amount = parseAmount(amountText);
 
@@ -40,8 +41,20 @@ export function ShareSheet({ share, shares, onChange, onClose }: Props): ReactNo
   const isNew = others.length === shares.length;
   const pots = usePotOptions().filter(({ value }) => canJoin(others, potOrMain(account, value)));
 
+  function percentFault(): string | undefined {
+    if (!percent) return percentText || isSubmitted ? t('percent.fault') : undefined;
+
+    // Lowering is always allowed, or a split that is far over could not be mended share by share.
+    const isLowered = !isNew && share.kind === 'percent' && percent < share.percent;
+    const left = percentLeft(others);
+    if (percent <= left || isLowered) return undefined;
+
+    return left > 0 ? t('percent.tooMuch', { left }) : t('percent.noneLeft');
+  }
+
   function typedShare(): IncomeShare | undefined {
-    if (kind === 'percent') return percent ? { kind, potId, percent } : undefined;
+    if (kind === 'percent')
+      return percent && !percentFault() ? { kind, potId, percent } : undefined;
 
     return amount.ok ? { kind, potId, amountCents: amount.value } : undefined;
   }
@@ -51,11 +64,13 @@ export function ShareSheet({ share, shares, onChange, onClose }: Props): ReactNo
     onClose();
   }
 
-  function keep(kept: IncomeShare): void {
+  function keep(): void {
+    const kept = typedShare();
+    if (!kept) return setIsSubmitted(true);
+
     finish(isNew ? [...shares, kept] : shares.map((one) => (others.includes(one) ? one : kept)));
   }
 
-  const typed = typedShare();
   const field = { label: t(`${kind}.label`), hint: t(`${kind}.hint`) };
 
   return (
@@ -80,13 +95,19 @@ export function ShareSheet({ share, shares, onChange, onClose }: Props): ReactNo
           inputMode="numeric"
           value={percentText}
           onChangeText={setPercentText}
-          error={percentText && !percent ? t('percent.fault') : undefined}
+          error={percentFault()}
         />
       ) : (
-        <AmountField {...field} value={amountText} onChangeText={setAmountText} amount={amount} />
+        <AmountField
+          {...field}
+          value={amountText}
+          onChangeText={setAmountText}
+          amount={amount}
+          isSubmitted={isSubmitted}
+        />
       )}
 
-      <Button label={t('keep')} onPress={() => typed && keep(typed)} isDisabled={!typed} />
+      <Button label={t('keep')} onPress={keep} />
       {!isNew && <Button look="plain" label={t('remove')} onPress={() => finish(others)} />}
     </Sheet>
   );

@@ -3,6 +3,7 @@ import {
   parseAmount,
   parseIban,
   parseName,
+  percentLeft,
   type IncomeShare,
   type IncomeSplit,
   type Pot,
@@ -44,8 +45,11 @@ export function canJoin(shares: IncomeShare[], pot: Pot): boolean {
   return !pot.isMain && !shares.some(({ potId }) => potId === pot.id);
 }
 
-export function firstShare(potId: string): IncomeShare {
-  return { kind: 'percent', potId, percent: FIRST_PERCENT };
+/** What to suggest for a pot that joins these shares. */
+export function firstShare(shares: IncomeShare[], potId: string): IncomeShare {
+  const percent = Math.max(1, Math.min(FIRST_PERCENT, percentLeft(shares)));
+
+  return { kind: 'percent', potId, percent };
 }
 
 /** A whole percentage from 1 to 100, with or without its sign. */

@@ -6,7 +6,6 @@ import { usePotChange } from '../../api/pots.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { AmountField } from '../../ui/amount-field.tsx';
 import { Button } from '../../ui/button.tsx';
-import { valueOf } from '../../ui/form.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { Sheet } from '../../ui/sheet.tsx';
 import { Text } from '../../ui/text.tsx';
@@ -23,31 +22,39 @@ export function TargetDateSheet({ pot, onClose }: { pot: Pot; onClose: () => voi
 
   const [text, setText] = useState(pot.targetCents ? typedMoney(pot.targetCents) : '');
   const [targetDate, setTargetDate] = useState(pot.targetDate);
+  const [isSubmitted, setIsSubmitted] = useState(false);
   const amount = parseAmount(text);
 
   const change = usePotChange((api, target: Target) => api.updatePot({ potId: pot.id, ...target }));
   const save = (target: Target): void => change.mutate(target, { onSuccess: onClose });
 
+  function submit(): void {
+    setIsSubmitted(true);
+    if (amount.ok && targetDate) save({ targetCents: amount.value, targetDate });
+  }
+
   return (
     <Sheet title={t('title')} onClose={onClose}>
-      <AmountField label={t('amount')} value={text} onChangeText={setText} amount={amount} />
+      <AmountField
+        label={t('amount')}
+        value={text}
+        onChangeText={setText}
+        amount={amount}
+        isSubmitted={isSubmitted}
+      />
       <LaterDateField
         label={t('date')}
         first={tomorrow}
         value={targetDate}
         onChange={setTargetDate}
+        isSubmitted={isSubmitted}
       />
       {amount.ok && targetDate && (
         <Outlook pot={pot} targetCents={amount.value} targetDate={targetDate} />
       )}
 
       <ErrorNotice error={change.error} />
-      <Button
-        label={t('save')}
-        onPress={() => save({ targetCents: valueOf(amount), targetDate })}
-        isDisabled={isOffline || !amount.ok || !targetDate}
-        isBusy={change.isPending}
-      />
+      <Button label={t('save')} onPress={submit} isDisabled={isOffline} isBusy={change.isPending} />
       {pot.targetDate && (
         <Button
           look="plain"

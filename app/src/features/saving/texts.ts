@@ -2,7 +2,12 @@ import type { Translation } from '../../i18n/translation.ts';
 
 export const en = {
   ways: { title: 'Ways to save', text: 'Target date, round-ups and more', on: 'On: {{names}}' },
-  terms: { quarter: '3 months', halfYear: '6 months', year: '1 year' },
+  terms: {
+    quarter: '3 months',
+    halfYear: '6 months',
+    year: '1 year',
+    missing: 'Choose a date first',
+  },
   target: {
     title: 'Target date',
     text: 'See what it takes each month',
@@ -44,6 +49,8 @@ export const en = {
     example: 'A preview on the {{amount}} that came in on {{date}}, with today’s balances.',
     noExample: 'No such transfer came in lately, so there is no preview yet.',
     needsPot: 'Create a pot first, to share your income with',
+    noShares: 'Add at least one pot',
+    overHundred: 'The shares add up to {{percent}}%. Lower them to 100% or less',
     add: 'Add a pot',
     order: 'Change order',
     ordered: 'Keep this order',
@@ -66,6 +73,8 @@ export const en = {
       hint: 'Of the whole amount that comes in.',
       summary: '{{percent}}% each time',
       fault: 'Enter a whole number from 1 to 100',
+      tooMuch: 'Only {{left}}% is left after your other pots',
+      noneLeft: 'Your other pots already get 100%. Lower one of those first',
     },
     fill: {
       name: 'Fill up',
@@ -82,6 +91,10 @@ export const en = {
     text: 'Money goes in, not out',
     rules:
       'Money can go in but not out, and your card cannot pay from it. Unlocking early takes your passcode and a day’s wait.',
+    reserved: {
+      title: 'Your card has reserved {{amount}} from this pot',
+      text: 'If a shop charges more, the difference still leaves it. What is not charged comes back, and is locked too.',
+    },
     date: 'Unlocks on',
     laterDate: 'New unlock date',
     extend: 'Lock for longer',
@@ -108,7 +121,12 @@ export const en = {
 
 export const nl: Translation<typeof en> = {
   ways: { title: 'Slim sparen', text: 'Doeldatum, afronden en meer', on: 'Aan: {{names}}' },
-  terms: { quarter: '3 maanden', halfYear: '6 maanden', year: '1 jaar' },
+  terms: {
+    quarter: '3 maanden',
+    halfYear: '6 maanden',
+    year: '1 jaar',
+    missing: 'Kies eerst een datum',
+  },
   target: {
     title: 'Doeldatum',
     text: 'Zie wat er per maand nodig is',
@@ -150,6 +168,8 @@ export const nl: Translation<typeof en> = {
     example: 'Een voorbeeld met de {{amount}} die op {{date}} binnenkwam en de saldo’s van nu.',
     noExample: 'Zo’n overboeking kwam onlangs niet binnen, dus er is nog geen voorbeeld.',
     needsPot: 'Maak eerst een potje om je inkomen te verdelen',
+    noShares: 'Voeg minstens één potje toe',
+    overHundred: 'De delen zijn samen {{percent}}%. Verlaag ze tot hooguit 100%',
     add: 'Potje erbij',
     order: 'Volgorde',
     ordered: 'Zo houden',
@@ -172,6 +192,8 @@ export const nl: Translation<typeof en> = {
       hint: 'Van het hele bedrag dat binnenkomt.',
       summary: '{{percent}}% per keer',
       fault: 'Vul een heel getal van 1 tot en met 100 in',
+      tooMuch: 'Na je andere potjes is er nog maar {{left}}% over',
+      noneLeft: 'Je andere potjes krijgen al 100%. Verlaag er daar eerst een van',
     },
     fill: {
       name: 'Aanvullen',
@@ -188,6 +210,10 @@ export const nl: Translation<typeof en> = {
     text: 'Geld kan erin, niet eruit',
     rules:
       'Geld kan erin maar niet eruit, en je pas kan er niet uit betalen. Eerder openen kan met je toegangscode en duurt 24 uur.',
+    reserved: {
+      title: 'Je pas heeft {{amount}} uit dit potje gereserveerd',
+      text: 'Schrijft een winkel meer af, dan gaat het verschil er toch uit. Wat niet wordt afgeschreven, komt terug en zit dan ook op slot.',
+    },
     date: 'Gaat open op',
     laterDate: 'Later openen, op',
     extend: 'Langer op slot',

@@ -10,10 +10,11 @@ interface Props {
   payers: Payer[];
   value: TriggerDraft;
   onChange: (value: TriggerDraft) => void;
+  isSubmitted: boolean;
 }
 
 /** Which incoming transfers count as income: those of one payer, or any above an amount. */
-export function TriggerFields({ payers, value, onChange }: Props): ReactNode {
+export function TriggerFields({ payers, value, onChange, isSubmitted }: Props): ReactNode {
   const { t } = useTranslation('saving', { keyPrefix: 'split' });
   const chosenIban = value.kind === 'payer' ? value.iban : null;
 
@@ -44,6 +45,7 @@ export function TriggerFields({ payers, value, onChange }: Props): ReactNode {
           label={t('above')}
           value={value.text}
           amount={parseAmount(value.text)}
+          isSubmitted={isSubmitted}
           onChangeText={(text) => onChange({ kind: 'above', text })}
         />
       )}
