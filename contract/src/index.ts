@@ -73,7 +73,7 @@ export {
   type DeclineReason,
 } from './cards/card.ts';
 export type { LooseEnds } from './closing/endpoints.ts';
-export type { DailyLimit } from './daily-limit/endpoints.ts';
+export type { DailyLimit, NewPhoneLimit } from './daily-limit/endpoints.ts';
 export type { IdealRequest } from './ideal/endpoints.ts';
 export { parseIdealLink } from './ideal/link.ts';
 export type { Interest, InterestMonth } from './interest/endpoints.ts';
@@ -100,10 +100,11 @@ export {
 export { isPotNameTaken, nextPotColour } from './pots/rules.ts';
 export {
   isIncome,
+  percentLeft,
   splitIncome,
   type IncomeShare,
   type IncomeSplit,
 } from './saving/income-split.ts';
 export { canChangePot } from './saving/paying-pot.ts';
 export type { SignedInPhone } from './security/endpoints.ts';
-export type { Topup, TopupStatus } from './topups/endpoints.ts';
+export type { AwaitedTopup, Topup, TopupStatus } from './topups/endpoints.ts';

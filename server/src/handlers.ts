@@ -35,6 +35,7 @@ import { confirmRecovery, recoverEmail, recoverPassword } from './recovery/reque
 import { sendRecoverySelfie } from './recovery/selfie.ts';
 import { setIncomeSplit, setRoundUps } from './saving/choices.ts';
 import { changePayingPot } from './saving/paying-pot.ts';
+import { potReservations } from './saving/pot-reservations.ts';
 import { listPhones, signOutPhone } from './security/phones.ts';
 import {
   changeEmail,
@@ -81,6 +82,7 @@ export const handlers: Handlers = {
   deletePot,
   reorderPots,
   potHistory,
+  potReservations,
   lockPot,
   openPotEarly,
   move,

@@ -2,6 +2,7 @@ import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import { useMemo, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { SafeAreaInsetsContext, useSafeAreaInsets } from 'react-native-safe-area-context';
+import { useAccount } from '../api/overview.ts';
 import { ActivityScreen } from '../features/activity/activity-screen.tsx';
 import { CardScreen } from '../features/cards/card-screen.tsx';
 import { useOpenPaymentLinks } from '../features/ideal/payment-links.tsx';
@@ -27,6 +28,7 @@ const ICONS: Record<keyof Tabs, IconName> = {
 export function TabBar(): ReactNode {
   const { t } = useTranslation();
   const { muted } = useColours();
+  const isClosed = useAccount().state === 'closed';
   const insets = useSafeAreaInsets();
   // The bar itself keeps the tabs clear of the home bar. A new value would draw every tab again.
   const insetsAboveBar = useMemo(() => ({ ...insets, bottom: 0 }), [insets]);
@@ -58,8 +60,8 @@ export function TabBar(): ReactNode {
       })}
     >
       <Tab.Screen name="Home" component={HomeScreen} />
-      <Tab.Screen name="Pay" component={PayScreen} />
-      <Tab.Screen name="Card" component={CardScreen} />
+      {!isClosed && <Tab.Screen name="Pay" component={PayScreen} />}
+      {!isClosed && <Tab.Screen name="Card" component={CardScreen} />}
       <Tab.Screen name="Activity" component={ActivityScreen} />
       <Tab.Screen name="Profile" component={ProfileScreen} />
     </Tab.Navigator>

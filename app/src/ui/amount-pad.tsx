@@ -8,8 +8,7 @@ import { Keypad } from './keypad.tsx';
 import { FieldError } from './notice.tsx';
 import { Inline, Middle } from './stack.tsx';
 import { useColours } from './theme.ts';
-
-const ON_THE_WAY_TO_CENTS = /^0?(?:[.,]0?)?$/u;
+import { useShownFault } from './use-shown-fault.ts';
 
 interface Typing {
   text: string;
@@ -22,12 +21,12 @@ interface Props extends Typing, PropsWithChildren {
 
 /** An amount typed large, by our keypad, a hardware keyboard or pasting. Children are shortcuts. */
 export function TypedAmount({ text, onChange, amount, children }: Props): ReactNode {
-  const { t } = useTranslation(['ui', 'errors']);
+  const { t } = useTranslation();
   const { euroSign } = useFormat();
   const colours = useColours();
   const { style, onLayout } = useFittedFigure(euroSign + text, 56);
 
-  const isFaulty = !amount.ok && !ON_THE_WAY_TO_CENTS.test(text);
+  const error = useShownFault(text, amount.ok ? undefined : amount.reason);
 
   return (
     <Middle gap={4} onLayout={onLayout}>
@@ -42,7 +41,7 @@ export function TypedAmount({ text, onChange, amount, children }: Props): ReactN
         onChangeText={(typed) => onChange(typed.replaceAll('€', '').trimStart())}
         style={[style, { width: '100%', textAlign: 'center' }]}
       />
-      <FieldError text={isFaulty ? t(`errors:${amount.reason}`) : undefined} isCentred />
+      <FieldError text={error} isCentred />
       <Inline wraps gap={8}>
         {children}
       </Inline>

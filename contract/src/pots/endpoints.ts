@@ -1,13 +1,14 @@
 import { z } from 'zod';
 import { receiptSchema } from '../activity/transaction.ts';
 import { cardSchema } from '../cards/card.ts';
-import { dailyLimitSchema } from '../daily-limit/endpoints.ts';
+import { dailyLimitSchema, newPhoneLimitSchema } from '../daily-limit/endpoints.ts';
 import { daySchema } from '../day.ts';
 import type { EndpointTable } from '../endpoint.ts';
 import { amountCents, cents, id, instant, nothing, ruled } from '../fields.ts';
 import { limits } from '../limits.ts';
 import { parsePotName } from '../rules/text.ts';
 import { incomeSplitSchema } from '../saving/income-split.ts';
+import { awaitedTopupSchema } from '../topups/endpoints.ts';
 
 export const potColours = [
   'forest',
@@ -61,6 +62,10 @@ const overviewSchema = z.object({
   dailyLimit: dailyLimitSchema,
   roundUpPotId: id.nullable(),
   incomeSplit: incomeSplitSchema.nullable(),
+  /** Absent unless the phone that asks is new. */
+  newPhoneLimit: newPhoneLimitSchema.optional(),
+  /** The top-ups that may still arrive, newest first. Absent if there are none. */
+  awaitedTopups: z.array(awaitedTopupSchema).optional(),
 });
 export type Overview = z.output<typeof overviewSchema>;
 export type AccountState = Overview['state'];

@@ -14,7 +14,7 @@ export async function checkBooks(stage: Stage, customers: Customer[]): Promise<v
 
   const predicted = {
     clearing: clearing.receivedCents,
-    ideal: ideal.receivedCents + idealScheme.receivedCents + sum((one) => one.unplacedTopupCents),
+    ideal: ideal.receivedCents + idealScheme.receivedCents,
     card: cardProcessor.receivedCents,
     pot: sum(({ totalCents }) => totalCents),
     owed: sum(({ owedCents }) => -owedCents),
@@ -43,7 +43,7 @@ async function checkOperatorsList({ bank, tally }: Stage, customers: Customer[])
 
   assert.equal(
     listed.filter(({ kind }) => kind === 'unplaced_topup').length,
-    tally.events.of('top-up paid with another amount') + tally.events.of('top-up after closing'),
+    tally.events.of('top-up paid with another amount'),
     'Operators do not see exactly the top-ups that could not be credited',
   );
 

@@ -69,6 +69,7 @@ export const sampleRequests: SampleRequests = {
     targetDate: later,
   }),
   reorderPots: async (her) => ({ potIds: [await her.emptyPot()] }),
+  potReservations: async (her) => ({ potId: await her.emptyPot() }),
   potHistory: async (her) => ({ potId: await her.emptyPot() }),
   lockPot: async (her) => ({ potId: await her.emptyPot(), until: later }),
   openPotEarly: async (her) => once({ potId: await her.emptyPot() }),

@@ -7,6 +7,7 @@ import { Button } from '../../ui/button.tsx';
 import { faultOf, Notice } from '../../ui/notice.tsx';
 import { Intro, Screen } from '../../ui/screen.tsx';
 import { TextField } from '../../ui/text-field.tsx';
+import { useShownFault } from '../../ui/use-shown-fault.ts';
 import { SignInError, useSignInError } from './sign-in-error.tsx';
 
 interface Props extends PropsWithChildren {
@@ -22,6 +23,8 @@ export function CodeForm({ header, email, challengeId, onCode, children }: Props
   const { t } = useTranslation(['auth', 'ui']);
   const [text, setText] = useState('');
   const confirm = useAction({ mutationFn: onCode });
+  const code = parseCode(text);
+  const fault = useShownFault(text, code.ok ? undefined : code.reason);
 
   function type(typed: string): void {
     if (confirm.isPending) return;
@@ -38,7 +41,7 @@ export function CodeForm({ header, email, challengeId, onCode, children }: Props
         <Button
           label={t('ui:continue')}
           onPress={() => confirm.mutate(text)}
-          isDisabled={!parseCode(text).ok}
+          isDisabled={!code.ok}
           isBusy={confirm.isPending}
         />
       }
@@ -51,7 +54,7 @@ export function CodeForm({ header, email, challengeId, onCode, children }: Props
         autoComplete="one-time-code"
         value={text}
         onChangeText={type}
-        error={useSignInError(confirm.error)}
+        error={useSignInError(confirm.error) ?? fault}
       />
       <Resend challengeId={challengeId} onResent={() => type('')} />
       {children}

@@ -6,11 +6,18 @@ import { useConfirmation } from './use-confirmation.tsx';
 
 interface Props extends Omit<ButtonProps, 'onPress'> {
   only?: 'byPasscode';
+  onAsk?: () => void;
   onConfirmed: (key: SigningKey) => void;
 }
 
 /** The main action of a screen whose request must be signed. */
-export function ConfirmButton({ only, onConfirmed, isDisabled, ...button }: Props): ReactNode {
+export function ConfirmButton({
+  only,
+  onAsk,
+  onConfirmed,
+  isDisabled,
+  ...button
+}: Props): ReactNode {
   const isOffline = useIsOffline();
   const { ask, sheet } = useConfirmation(button.label, only);
 
@@ -20,7 +27,10 @@ export function ConfirmButton({ only, onConfirmed, isDisabled, ...button }: Prop
         icon="lock"
         {...button}
         isDisabled={isDisabled || isOffline}
-        onPress={() => ask(onConfirmed)}
+        onPress={() => {
+          onAsk?.();
+          ask(onConfirmed);
+        }}
       />
       {sheet}
     </>

@@ -15,6 +15,8 @@ import { useIsTextLarge } from '../../ui/text-scale.ts';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
 import { useCopy } from '../../ui/use-copy.ts';
+import { GoodbyeOrLateMoney } from '../closing/late-money.tsx';
+import { AwaitedTopupsLine } from '../topups/awaited-topups.tsx';
 
 export function HomeHeader(): ReactNode {
   return useAccount().state === 'closed' ? <ClosedHeader /> : <OpenHeader />;
@@ -29,12 +31,12 @@ function ClosedHeader(): ReactNode {
       <Text role="heading" variant="title" colour="white" style={styles.farewell}>
         {t('closed.title')}
       </Text>
-      <Text colour="white">{t('closed.text')}</Text>
+      <GoodbyeOrLateMoney />
 
       <Inline style={styles.actions}>
         <Button
           isCompact
-          look="lime"
+          look="glass"
           icon="statement"
           label={t('profile:statements')}
           onPress={() => navigation.navigate('Statements')}
@@ -68,6 +70,7 @@ function OpenHeader(): ReactNode {
         })}
       </Text>
       {isTextLarge && <ShortIban iban={iban} />}
+      <AwaitedTopupsLine />
 
       <Inline wraps gap={8} style={styles.actions}>
         <Button

@@ -28,7 +28,8 @@ export function MoveScreen({ navigation, route: { params } }: ScreenProps<'Move'
   const others = account.pots.filter((pot) => pot !== from);
   const to = others.find(({ id }) => id === params.toPotId) ?? others[0];
 
-  if (to) return <MoveForm from={from} to={to} navigation={navigation} />;
+  if (to)
+    return <MoveForm from={from} to={to} firstCents={params.amountCents} navigation={navigation} />;
 
   return (
     <Screen header={<TopBar exit="close" title={t('move.title')} />}>
@@ -42,14 +43,18 @@ export function MoveScreen({ navigation, route: { params } }: ScreenProps<'Move'
 function MoveForm({
   from,
   to,
+  firstCents,
   navigation,
-}: { from: Pot; to: Pot } & Pick<ScreenProps<'Move'>, 'navigation'>): ReactNode {
+}: { from: Pot; to: Pot; firstCents?: number } & Pick<
+  ScreenProps<'Move'>,
+  'navigation'
+>): ReactNode {
   const { t } = useTranslation('pots');
-  const { money } = useFormat();
+  const { money, typedMoney } = useFormat();
   const session = useSession();
   const isOffline = useIsOffline();
   const isTextLarge = useIsTextLarge();
-  const [text, setText] = useState('');
+  const [text, setText] = useState(firstCents ? typedMoney(firstCents) : '');
 
   const { send, isBusy, refusal } = useSend(
     (amountCents: number) => sendMove(session, { from, to, amountCents }),

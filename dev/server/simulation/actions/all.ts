@@ -1,7 +1,7 @@
 import type { Action } from '../attempt.ts';
 import { blockAccount } from './block-account.ts';
 import { activateCard, blockCard, freezeCard, guessDigits, linkCard, orderCard } from './card.ts';
-import { beReopened, closeUnprepared, leave, takeInterestNow } from './closing.ts';
+import { beReopened, closeUnprepared, leave, takeInterestNow, takeLateMoney } from './closing.ts';
 import { lowerLimit, raiseLimit } from './daily-limit.ts';
 import { payByIdeal, payByIdealAgain } from './ideal.ts';
 import { missTransfer, receiveTransfer } from './incoming.ts';
@@ -57,6 +57,7 @@ export const actions: Action[] = [
   takeInterestNow,
   closeUnprepared,
   leave,
+  takeLateMoney,
   beReopened,
 
   repeatOldRequest,

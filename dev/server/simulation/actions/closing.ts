@@ -51,7 +51,13 @@ export const leave: Action = {
 export const takeLateMoney: Action = {
   name: 'transfer late money out of the closed account',
   weight: ({ state, totalCents }) => (state === 'closed' && totalCents > 0 ? 10 : 0),
-  run: transferEverythingOut,
+  async run(customer) {
+    await transferEverythingOut(customer);
+
+    // Once it is empty again, it is closed to transfers too.
+    const { main } = customer.account;
+    await attemptWithKey(customer, transferOf(customer, main, payeeElsewhere(customer), 1));
+  },
 };
 
 export const beReopened: Action = {

@@ -76,15 +76,19 @@ function pickSplit(customer: Customer): Split {
 
   return {
     trigger: triggers[random.weighted({ employer: 3, neighbour: 1, amount: 4 })],
-    shares: pots.map((pot) => pickShare(customer, pot)),
+    shares: pots.map((pot) => pickShare(customer, pot, Math.floor(100 / pots.length))),
   };
 }
 
-function pickShare(customer: Customer, pot: Pot): Share {
+function pickShare(customer: Customer, pot: Pot, mostPercent: number): Share {
   const { random } = customer;
   const kind = random.pick(['fixed', 'percent', 'fill']);
   const cents = pickUsualAmount(customer);
-  const sizes = { fixed: cents, percent: random.between(1, 100), fill: pot.balanceCents + cents };
+  const sizes = {
+    fixed: cents,
+    percent: random.between(1, mostPercent),
+    fill: pot.balanceCents + cents,
+  };
 
   return { pot, kind, size: sizes[kind] };
 }

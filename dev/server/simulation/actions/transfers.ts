@@ -81,6 +81,7 @@ export function transferOf(
       own_iban: payee.iban === iban,
       transfer_limit_exceeded: cents > TRANSFER_LIMIT_CENTS,
       ...account.obstaclesToPaying(pot, cents),
+      account_closed: account.state === 'closed' && account.totalCents === 0,
     }),
     apply({ transaction: { id } }) {
       const payment = account.startPayment(pot, cents);

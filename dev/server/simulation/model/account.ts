@@ -44,8 +44,6 @@ export class Account {
   closedOn: string | undefined;
   topups: { isPending: boolean }[] = [];
   owedCents = 0;
-  /** Paid while it was closed. They stay out of the books until an operator places them. */
-  unplacedTopupCents = 0;
 
   readonly #chores = new Set<{ dueMs: number; run: () => void }>();
 

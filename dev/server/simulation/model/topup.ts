@@ -37,10 +37,8 @@ export class Topup {
 
   #place(): void {
     const account = this.#account;
-    if (account.state !== 'closed') return account.credit(this.#cents, this.#pot);
 
-    this.status = 'under_review';
-    account.unplacedTopupCents += this.#cents;
-    account.note('top-up after closing');
+    account.credit(this.#cents, this.#pot);
+    if (account.state === 'closed') account.note('top-up after closing');
   }
 }

@@ -28,7 +28,7 @@ const STATE_FORMS = {
   },
   closed: {
     title: 'This account is closed',
-    text: 'Reopen it to let the customer take money that came back, or repay a debt.',
+    text: 'The customer can still transfer out money that comes back. Reopen it to have a debt paid off.',
     next: 'reopened',
     action: 'Reopen',
   },

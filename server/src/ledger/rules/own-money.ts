@@ -4,7 +4,8 @@ import { entry } from '../entry.ts';
 import { bookedTransaction, type Context, type Decision } from './decision.ts';
 
 export function credit(account: Account, command: Credit, context: Context): Decision {
-  if (account.state === 'closed') return { refusal: 'account_closed' };
+  // A transfer can be sent back to its payer. A top-up that has been paid cannot.
+  if (account.state === 'closed' && command.from !== 'ideal') return { refusal: 'account_closed' };
 
   const pot = potOrMain(account, command.potId);
 

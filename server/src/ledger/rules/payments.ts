@@ -19,7 +19,11 @@ export function hold(account: Account, command: Hold, context: Context): Decisio
     return { refusal: 'transfer_limit_exceeded' };
   if (requestId && context.claimedRequests.has(requestId)) return { refusal: 'ideal_already_paid' };
 
-  const refusal = obstacleToPaying(account, pot, amountCents, context);
+  // A closed account pays for nothing, but money that has reached it since can be transferred out.
+  const isPayout = isTransfer && account.state === 'closed' && totalOf(account) > 0;
+  const refusal = isPayout
+    ? obstacleToAmount(account, pot, amountCents, context)
+    : obstacleToPaying(account, pot, amountCents, context);
   if (refusal) return { refusal };
 
   const fromNewPhones = newPhoneSpendingWith(account, command, context.now);
@@ -42,11 +46,21 @@ export function obstacleToPaying(
   account: Account,
   pot: LivePot,
   amountCents: number,
+  context: Context,
+): DeclineReason | undefined {
+  if (account.state !== 'open') return `account_${account.state}`;
+
+  return obstacleToAmount(account, pot, amountCents, context);
+}
+
+function obstacleToAmount(
+  account: Account,
+  pot: LivePot,
+  amountCents: number,
   { now, today }: Context,
 ): DeclineReason | undefined {
   const { spentCents } = spendingWith(account, amountCents, today);
 
-  if (account.state !== 'open') return `account_${account.state}`;
   if (isLocked(pot, now)) return 'pot_locked';
   if (amountCents > pot.balanceCents) return 'insufficient_funds';
   if (totalOf(account) - amountCents < account.owedCents) return 'amount_owed';
