@@ -38,6 +38,7 @@ import { recoverEmail, recoverPassword } from './recovery/requests.ts';
 import { sendRecoverySelfie } from './recovery/selfie.ts';
 import { setIncomeSplit, setRoundUps } from './saving/choices.ts';
 import { changePayingPot } from './saving/paying-pot.ts';
+import { potReservations } from './saving/pot-reservations.ts';
 import { listPhones, signOutPhone } from './security/phones.ts';
 import {
   changeEmail,
@@ -85,6 +86,7 @@ export const handlers: Handlers = {
   deletePot,
   reorderPots,
   potHistory,
+  potReservations,
   lockPot,
   openPotEarly,
   move,

@@ -20,6 +20,7 @@ import { plainNames } from './migrations/0014-plain-names.ts';
 import { cardReferences } from './migrations/0015-card-references.ts';
 import { cardReservations } from './migrations/0018-card-reservations.ts';
 import { installations } from './migrations/0017-installations.ts';
+import { closingAndTopups } from './migrations/0020-closing-and-topups.ts';
 
 function script(text: string): Migration {
   return {
@@ -48,6 +49,7 @@ const migrations = {
   '0015-card-references': script(cardReferences),
   '0018-card-reservations': script(cardReservations),
   '0017-installations': script(installations),
+  '0020-closing-and-topups': script(closingAndTopups),
 };
 
 export function migratorOf(db: Database): Migrator {

@@ -9,6 +9,7 @@ import { faultOf, Notice } from '../../ui/notice.tsx';
 import { Intro, Screen } from '../../ui/screen.tsx';
 import { TextField } from '../../ui/text-field.tsx';
 import { Text } from '../../ui/text.tsx';
+import { useShownFault } from '../../ui/use-shown-fault.ts';
 import { SignInError, useSignInError } from './sign-in-error.tsx';
 
 interface Props extends PropsWithChildren {
@@ -33,6 +34,8 @@ export function CodeForm({
   const { t } = useTranslation(['auth', 'ui']);
   const [text, setText] = useState('');
   const confirm = useAction({ mutationFn: (typed: string) => onCode(valueOf(parseCode(typed))) });
+  const code = parseCode(text);
+  const fault = useShownFault(text, code.ok ? undefined : code.reason);
 
   function type(typed: string): void {
     if (confirm.isPending) return;
@@ -49,7 +52,7 @@ export function CodeForm({
         <Button
           label={t('ui:continue')}
           onPress={() => confirm.mutate(text)}
-          isDisabled={!parseCode(text).ok}
+          isDisabled={!code.ok}
           isBusy={confirm.isPending}
         />
       }
@@ -63,7 +66,7 @@ export function CodeForm({
         autoComplete="one-time-code"
         value={text}
         onChangeText={type}
-        error={useSignInError(confirm.error)}
+        error={useSignInError(confirm.error) ?? fault}
       />
       <Resend challengeId={challengeId} onResent={() => type('')} />
       {children}

@@ -9,7 +9,7 @@ import {
   orderCard,
   unfreezeCard,
 } from './card.ts';
-import { beReopened, closeUnprepared, leave, takeInterestNow } from './closing.ts';
+import { beReopened, closeUnprepared, leave, takeInterestNow, takeLateMoney } from './closing.ts';
 import { lowerLimit, raiseLimit } from './daily-limit.ts';
 import { payByIdeal, payByIdealAgain } from './ideal.ts';
 import { missTransfer, receiveTransfer } from './incoming.ts';
@@ -67,6 +67,7 @@ export const actions: Action[] = [
   takeInterestNow,
   closeUnprepared,
   leave,
+  takeLateMoney,
   beReopened,
 
   repeatOldRequest,
