@@ -1,14 +1,17 @@
 import { fullName, searchKey, type NameCheck, type Named } from '@pots/contract';
 import {
-  coreOf,
+  canBeTitle,
   initialOf,
   isLongInitialOf,
   isParticle,
-  isTitle,
   isTypoOf,
   plainWords,
+  withMarriedNameHyphenated,
+  wordsWithoutTitles,
   writtenWords,
+  type Known,
 } from './name-words.ts';
+import { formsOfSurname, knownSurname } from './surnames.ts';
 
 /** One way to divide the typed words. */
 interface Reading {
@@ -16,32 +19,45 @@ interface Reading {
   surname: string[];
 }
 
-interface Surname {
-  text: string;
-  whole: string;
-  core: string;
-}
-
-/** A part of the holder's name that the payer knew, spelled as we have it. */
-interface Known {
-  text: string;
-  isExact: boolean;
-}
-
 /**
  * A match takes the surname, and the first name or its initial. A close match corrects what was
  * typed and adds nothing: an initial stays an initial, and a name that was left out stays out.
  */
 export function matchName(typed: string, holder: Named): NameCheck {
-  const words = plainWords(typed);
-  const inFull = plainWords(fullName(holder));
-  if (words.join('') === inFull.join('')) return { result: 'match' };
+  const name = withMarriedNameHyphenated(typed);
+  const words = plainWords(name);
+  // "MR" can be a title or initials.
+  const wordings = [words, wordsWithoutTitles(name)];
 
-  const untitled = words.filter((word) => !isTitle(word));
-  const surnames = surnamesOf(holder);
+  if (isSpelled(fullName(holder), wordings)) return { result: 'match' };
+  if (isSpelled(holder.lastName, [words])) return { result: 'no_match' };
+
+  return writtenWords(holder.firstName).length > 0
+    ? compareNames(wordings, holder)
+    : compareOnlyName(wordings, holder.lastName);
+}
+
+function isSpelled(name: string, wordings: string[][]): boolean {
+  const letters = plainWords(withMarriedNameHyphenated(name)).join('');
+
+  return wordings.some((words) => words.join('') === letters);
+}
+
+/** Forms that insist on two names get the only one twice. */
+function compareOnlyName(wordings: string[][], name: string): NameCheck {
+  if (isSpelled(`${name} ${name}`, wordings)) return { result: 'match' };
+
+  const letters = plainWords(name).join('');
+  const isClose = wordings.some((words) => isTypoOf(words.join(''), letters));
+
+  return isClose ? { result: 'close_match', registeredName: name } : { result: 'no_match' };
+}
+
+function compareNames(wordings: string[][], holder: Named): NameCheck {
+  const surnames = formsOfSurname(holder.lastName);
   let registeredName = '';
 
-  for (const reading of [...readingsOf(words), ...readingsOf(untitled)]) {
+  for (const reading of wordings.flatMap((words) => [...readingsOf(words)])) {
     const surname = knownSurname(reading.surname, surnames);
     const given = surname && knownGivenNames(reading.given, holder);
     if (!surname || !given) continue;
@@ -54,36 +70,20 @@ export function matchName(typed: string, holder: Named): NameCheck {
   return registeredName ? { result: 'close_match', registeredName } : { result: 'no_match' };
 }
 
-/** The surname can stand anywhere: "A. de Vries", "De Vries, Anna", "Vries, A. de". */
+/** The surname can stand anywhere, also around the rest: "A. de Vries", "Poorte, A. voor de". */
 function* readingsOf(words: string[]): Generator<Reading> {
   for (let start = 0; start < words.length; start += 1) {
     for (let end = start + 1; end <= words.length; end += 1) {
-      yield { surname: words.slice(start, end), given: words.toSpliced(start, end - start) };
+      const [before, middle, after] = [
+        words.slice(0, start),
+        words.slice(start, end),
+        words.slice(end),
+      ];
+
+      yield { surname: middle, given: [...before, ...after] };
+      yield { surname: [...after, ...before], given: middle };
     }
   }
-}
-
-/** Either half of a double surname will do. The "El" of El-Amrani is no half. */
-function surnamesOf({ lastName }: Named): Surname[] {
-  const halves = lastName
-    .split(/ ?\p{Pd} ?/u)
-    .filter((half) => !plainWords(half).every(isParticle));
-
-  return [lastName, ...halves].map((text) => {
-    const words = plainWords(text);
-
-    return { text, whole: words.join(''), core: coreOf(words) };
-  });
-}
-
-function knownSurname(typed: string[], surnames: Surname[]): Known | undefined {
-  const whole = typed.join('');
-  const core = coreOf(typed);
-
-  const exact = surnames.find((surname) => surname.core === core || surname.whole === whole);
-  const nearest = exact ?? surnames.find((surname) => isTypoOf(core, surname.core));
-
-  return nearest && { text: nearest.text, isExact: nearest === exact };
 }
 
 /** They count in their order, up to the first that is wrong. Later ones may be left out. */
@@ -113,7 +113,8 @@ function knownGivenName(typed: string, name: string, { lastName }: Named): Known
   }
 
   // Otherwise "van Dijk" alone would pass for a mistyped "Jan Dijk".
-  if (isParticle(typed) || isTitle(typed) || plainWords(lastName).includes(typed)) return undefined;
+  if (isParticle(typed) || canBeTitle(typed) || plainWords(lastName).includes(typed))
+    return undefined;
 
   return isTypoOf(typed, searchKey(name)) ? { text: name, isExact: false } : undefined;
 }

@@ -4,14 +4,39 @@ import { distance } from 'fastest-levenshtein';
 const WORD = /[\p{L}\p{N}][\p{L}\p{M}\p{N}]*/gu;
 
 // With what is left of "v.d." and "'t".
-const PARTICLES = new Set(
-  'van de der den het ten ter te in op aan uit vd v d t von la le du da di el al'.split(' '),
+const PARTICLES = setOf(
+  'van de der den het ten ter te in op aan uit vd v d t von la le du da di el al',
 );
-const TITLES = new Set('dhr mevr mw meneer mevrouw mr mrs ms dr drs ir prof'.split(' '));
-const LONG_INITIALS = new Set(['ij', 'ch', 'chr', 'ph', 'th']);
+const TITLES = setOf(
+  'dhr hr meneer mevr mw mevrouw mej mejuffrouw jhr jonkheer jkvr jonkvrouw',
+  'mr mrs ms mx miss sir herr frau mme mlle monsieur madame',
+  'dr drs ds ing ir prof bsc msc llb llm mba phd',
+);
+// These are names or initials too, so they count as a title only in their own place.
+const SALUTATION = /^(?:t\.?n\.?v\.?:? )?(?:(?:de )?heer )?/iu;
+const DEGREES = /(?:,? (?:AA|BA|MA|MD|RA))+$/u;
+// "Echtgenote van" and "weduwe van", as in a Dutch passport, or the other way round.
+const MARRIED = / (?:[ew](?:\/v|\.v)\.?|(?:echtgeno(?:ot|te)|weduwe) van|geb\.|geboren|née) /giu;
+
+const LONG_INITIALS = setOf('ij ch chr ph th');
 
 const SHORTEST_WITH_A_TYPO = 3;
 const SHORTEST_WITH_TWO_TYPOS = 8;
+
+/** A part of the holder's name that the payer knew, spelled as we have it. */
+export interface Known {
+  text: string;
+  isExact: boolean;
+}
+
+export function setOf(...lines: string[]): ReadonlySet<string> {
+  return new Set(lines.flatMap((line) => line.split(' ')));
+}
+
+/** "Jansen-de Wit" for "Jansen e/v de Wit", whose "e" would pass for an initial. */
+export function withMarriedNameHyphenated(name: string): string {
+  return name.replace(MARRIED, '-');
+}
 
 export function writtenWords(name: string): string[] {
   return name.match(WORD) ?? [];
@@ -20,6 +45,12 @@ export function writtenWords(name: string): string[] {
 /** Without case, accents and punctuation. */
 export function plainWords(name: string): string[] {
   return writtenWords(name).map(searchKey);
+}
+
+export function wordsWithoutTitles(name: string): string[] {
+  return plainWords(name.replace(SALUTATION, '').replace(DEGREES, '')).filter(
+    (word) => !TITLES.has(word),
+  );
 }
 
 export function initialOf([initial = '']: string): string {
@@ -35,8 +66,8 @@ export function isParticle(word: string): boolean {
   return PARTICLES.has(word);
 }
 
-export function isTitle(word: string): boolean {
-  return TITLES.has(word);
+export function canBeTitle(word: string): boolean {
+  return TITLES.has(word) || word === 'heer';
 }
 
 /** "berg" for "van der Berg". The last word always stays, since Le is a surname too. */
