@@ -1,25 +1,42 @@
 import { z } from 'zod';
 import type { EndpointTable } from '../endpoint.ts';
-import { ruled } from '../fields.ts';
-import { contactFields, readPostcode } from '../profile/contact.ts';
-import { photoKinds, profileSchema } from '../profile/profile.ts';
+import { ruled, valueOrIssue } from '../fields.ts';
+import { contactFields, readAddress } from '../profile/contact.ts';
+import { photoKinds, profileSchema, type Named } from '../profile/profile.ts';
 import { parseBirthDate } from '../rules/birth-date.ts';
 import { parseCountry } from '../rules/countries.ts';
-import { parseName } from '../rules/text.ts';
+import { accept, reject, type Parsed } from '../rules/parsed.ts';
+import { parseProperName } from '../rules/text.ts';
 
 /** Change it together with the text of the terms in the app. */
 export const TERMS_VERSION = '2027-01';
 
 const submission = contactFields
   .extend({
-    firstName: ruled(parseName),
-    lastName: ruled(parseName),
+    firstName: ruled(parseNameOrNothing),
+    lastName: ruled(parseNameOrNothing),
     birthDate: ruled(parseBirthDate),
     residencyCountry: ruled(parseCountry),
     taxCountry: ruled(parseCountry),
     termsVersion: z.string(),
   })
-  .transform(readPostcode);
+  .transform((details, context) => readNames(readAddress(details, context), context));
+
+function parseNameOrNothing(text: string): Parsed<string> {
+  const name = parseProperName(text);
+
+  return !name.ok && name.reason === 'required' ? accept('') : name;
+}
+
+/** Someone's only name may come in either field, and is kept as the last name. */
+function readNames<Details extends Named>(details: Details, context: z.RefinementCtx): Details {
+  const { firstName, lastName } = details;
+  if (lastName) return details;
+
+  const onlyName = firstName ? accept(firstName) : reject('required');
+
+  return { ...details, firstName: '', lastName: valueOrIssue(onlyName, context, ['lastName']) };
+}
 
 export const onboardingEndpoints = {
   uploadPhoto: {
@@ -33,7 +50,8 @@ export const onboardingEndpoints = {
     refusals: ['photo_unreadable', 'photo_too_large', 'already_submitted', 'too_many_attempts'],
   },
   submitIdentity: {
-    summary: 'Submit the details and the uploaded photos for review, and accept the terms.',
+    summary:
+      'Submit the details and the uploaded photos for review, and accept the terms. Someone with one name leaves the other empty.',
     method: 'POST',
     path: '/onboarding/submissions',
     access: 'signedIn',

@@ -1,7 +1,7 @@
 import { z } from 'zod';
 import type { EndpointTable } from '../endpoint.ts';
 import { id, language, nothing } from '../fields.ts';
-import { contactFields, readPostcode } from './contact.ts';
+import { contactFields, readAddress } from './contact.ts';
 import { profileSchema } from './profile.ts';
 
 export const profileEndpoints = {
@@ -21,7 +21,7 @@ export const profileEndpoints = {
     access: 'accountHolder',
     signed: true,
     refusesNewPhones: true,
-    input: contactFields.extend({ idempotencyKey: id }).transform(readPostcode),
+    input: contactFields.extend({ idempotencyKey: id }).transform(readAddress),
     output: profileSchema,
     refusals: ['idempotency_key_reused', 'idempotency_key_voided'],
   },

@@ -7,10 +7,12 @@ export type PhotoKind = (typeof photoKinds)[number];
 
 const customerSchema = z.object({
   id,
+  /** Empty for someone who has only one name. */
   firstName: z.string(),
   lastName: z.string(),
   birthDate: daySchema,
   street: z.string(),
+  /** Can be empty abroad. */
   postcode: z.string(),
   city: z.string(),
   country: z.string(),
@@ -38,5 +40,10 @@ export type Profile = z.output<typeof profileSchema>;
 export type Named = Pick<Customer, 'firstName' | 'lastName'>;
 
 export function fullName({ firstName, lastName }: Named): string {
-  return `${firstName} ${lastName}`;
+  return firstName ? `${firstName} ${lastName}` : lastName;
+}
+
+/** What to greet someone with. */
+export function greetingName({ firstName, lastName }: Named): string {
+  return firstName || lastName;
 }

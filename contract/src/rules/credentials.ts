@@ -1,18 +1,6 @@
-import { z } from 'zod';
 import { limits } from '../limits.ts';
 import { accept, reject, type Parsed } from './parsed.ts';
 import { lengthOf, normalise, tidy } from './text.ts';
-
-const emailAddress = z.email();
-
-export function parseEmail(text: string): Parsed<string> {
-  const email = tidy(text).toLowerCase();
-  if (email === '') return reject('required');
-
-  const isValid = email.length <= limits.emailLength && emailAddress.safeParse(email).success;
-
-  return isValid ? accept(email) : reject('email_invalid');
-}
 
 /** Spaces count. Normalising makes "é" the same password on every keyboard. */
 export function parsePassword(text: string): Parsed<string> {

@@ -9,6 +9,15 @@ test.for([
   'NL13-TEST-0123-4567-89',
   '\u202DNL13\u200BTEST0123456789\u202C\r\n',
   'IBAN: NL13 TEST 0123 4567 89',
+  'IBANNL13TEST0123456789',
+  'NL13TEST0123456789,',
+  '(“NL13TEST0123456789”);',
+  'Rekeningnummer: NL13TEST0123456789',
+  'IBAN-nummer: NL 13 TEST 0123 4567 89.',
+  'rek.nr. nl13test0123456789 t.n.v. J. Bakker',
+  'Factuur no 12\nBTW NL123456789B01\nIBAN NL13 TEST 0123 4567 89\nBIC TESTNL2A',
+  'NL13TEST0123456789 (NL13 TEST 0123 4567 89)',
+  'ＮＬ１３ＴＥＳＴ０１２３４５６７８９',
 ])('"%s" is read as the compact IBAN', (text) => {
   expect(parseIban(text)).toEqual({ ok: true, value: 'NL13TEST0123456789' });
 });
@@ -20,6 +29,14 @@ test.for([
   ['NL91ABNAO417164300', 'iban_malformed'],
   ['417164300', 'iban_malformed'],
   [' ', 'required'],
+  ['Rekeningnummer:', 'iban_malformed'],
+  ['Rekeningnummer: NL92ABNA0417164300,', 'iban_wrong_checksum'],
+  ['IBAN: NL91 ABNA 0417 1643 0,', 'iban_wrong_length'],
+  ['NL91ABNA04171643001', 'iban_wrong_length'],
+  ['NL91ABNA0417164300X', 'iban_wrong_length'],
+  ['BE68 5390 0754 7034 1', 'iban_wrong_length'],
+  ['NL91ABNA0417164300 NL13TEST0123456789', 'iban_ambiguous'],
+  ['Niet NL91ABNA0417164300 maar NL14TEST0123456789', 'iban_ambiguous'],
 ] as const)('"%s" is refused: %s', ([text, reason]) => {
   expect(parseIban(text)).toEqual({ ok: false, reason });
 });

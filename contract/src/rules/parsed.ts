@@ -16,10 +16,12 @@ export const reasons = {
   iban_wrong_length: 'has the wrong length for its country',
   iban_wrong_checksum: 'has a wrong checksum',
   iban_outside_sepa: 'is outside the SEPA area',
+  iban_ambiguous: 'holds more than one IBAN',
 
   reference_malformed: 'is neither a betalingskenmerk nor an RF reference',
   reference_wrong_length: 'has too few or too many characters',
   reference_wrong_check_digit: 'has a wrong check digit',
+  reference_needs_dutch_iban: 'is a betalingskenmerk, which only Dutch banks read',
 
   ideal_link_invalid: 'is not an iDEAL payment link',
   payment_qr_invalid: 'is not an EPC QR code',
@@ -31,16 +33,21 @@ export const reasons = {
 
   pot_name_too_long: `must be at most ${limits.potNameLength} characters`,
   name_too_long: `must be at most ${limits.nameLength} characters`,
+  name_without_letters: 'must have a letter in it',
   description_too_long: `must be at most ${limits.descriptionLength} characters`,
 
   email_invalid: `must be an e-mail address, of at most ${limits.emailLength} characters`,
+  email_accented: 'must have no accented or non-Latin letters before the @',
   password_too_short: `must be at least ${limits.passwordMinLength} characters`,
   password_too_long: `must be at most ${limits.passwordMaxLength} characters`,
   code_invalid: `must be ${limits.codeDigits} digits`,
 
   date_invalid: 'is not a date',
   date_short_year: 'needs a year of four digits',
+  street_without_number: 'lacks its house number',
   postcode_invalid: 'is not a postcode',
+  postcode_unused_letters: 'ends in SA, SD or SS, which no Dutch postcode does',
+  postcode_invalid_abroad: 'is not a postcode of that country',
   country_unknown: 'is not a country code',
 } as const;
 

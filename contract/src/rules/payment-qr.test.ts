@@ -53,6 +53,29 @@ test('a reference of another kind goes along in the description', () => {
 });
 
 test.for([
+  ['DE89370400440532013000', '2027001', { description: '2027001 Miete' }],
+  ['BE68539007547034', '202700002849', { description: '202700002849 Miete' }],
+  ['DE89370400440532013000', 'RF18539007547034', { reference: 'RF18539007547034' }],
+  [payee.iban, '2027001', { reference: '2027001' }],
+] as const)('to %s, the reference %s gives %j', ([iban, reference, remittance]) => {
+  expect(parsePaymentQr(code({ iban, reference, text: 'Miete' }))).toEqual({
+    ok: true,
+    value: { ...payee, iban, ...remittance },
+  });
+});
+
+test.for([
+  ['EUR45.730000000000004', 45_73],
+  ['EUR45.729999999999997', 45_73],
+  ['EUR9.999999999999998', 10_00],
+  ['EUR1234.56005859375', 1234_56],
+  ['EUR12,5000', 12_50],
+  ['EUR1234.500', 1234_50],
+] as const)('an amount of %s is %i cents', ([amount, amountCents]) => {
+  expect(parsePaymentQr(code({ amount }))).toEqual({ ok: true, value: { ...payee, amountCents } });
+});
+
+test.for([
   ['payment_qr_invalid', 'https://shop.example'],
   ['payment_qr_invalid', code({ header: 'BCD\n003\n1\nSCT\n' })],
   ['payment_qr_invalid', code({ header: 'BCD\n002\n1\nSDD\n' })],
@@ -61,6 +84,8 @@ test.for([
   ['iban_wrong_checksum', code({ iban: 'NL92ABNA0417164300' })],
   ['payment_qr_not_in_euros', code({ amount: 'CHF12.50' })],
   ['amount_ambiguous', code({ amount: 'EUR1.234' })],
+  ['amount_ambiguous', code({ amount: 'EUR12.500' })],
+  ['amount_too_many_decimals', code({ amount: 'EUR45.7350' })],
   ['amount_negative', code({ amount: 'EUR-5' })],
 ] as const)('a faulty code is refused: %s', ([reason, text]) => {
   expect(parsePaymentQr(text)).toEqual({ ok: false, reason });

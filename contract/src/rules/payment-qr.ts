@@ -2,7 +2,7 @@ import { limits } from '../limits.ts';
 import { centsToDecimal, parseAmount } from './amount.ts';
 import { parseIban } from './iban.ts';
 import { accept, reject, type Parsed } from './parsed.ts';
-import { parsePaymentReference } from './payment-reference.ts';
+import { parseReferenceTo } from './payment-reference.ts';
 import { parseName, salvageText, tidy } from './text.ts';
 
 export interface PaymentQr {
@@ -31,6 +31,8 @@ type Lines = Record<(typeof LINES)[number], string>;
 
 const HEADER = /^BCD 00[12] (?:SCT|INST)$/iu;
 const OTHER_CURRENCY = /^(?!EUR)[A-Z]{3}/iu;
+// Within a hundredth of a cent, as when a generator prints a float: 45.730000000000004.
+const ALMOST_WHOLE_CENTS = /^(?:EUR ?)?(\d+)[.,](\d\d(?:0|00\d*|99\d*))$/iu;
 const UTF_8 = '1';
 
 /** Reads the EPC QR code of an invoice. */
@@ -48,7 +50,12 @@ export function parsePaymentQr(text: string): Parsed<PaymentQr> {
   const amount = readAmount(lines.amount);
   if (!amount.ok) return amount;
 
-  return accept({ payeeName: name.value, iban: iban.value, ...amount.value, ...remittance(lines) });
+  return accept({
+    payeeName: name.value,
+    iban: iban.value,
+    ...amount.value,
+    ...remittance(lines, iban.value),
+  });
 }
 
 function readLines(text: string): Lines {
@@ -61,15 +68,24 @@ function readLines(text: string): Lines {
 function readAmount(line: string): Parsed<Pick<PaymentQr, 'amountCents'>> {
   if (OTHER_CURRENCY.test(line)) return reject('payment_qr_not_in_euros');
 
-  const amount = parseAmount(line);
+  const amount = parsePrintedAmount(line);
   if (amount.ok) return accept({ amountCents: amount.value });
 
   return amount.reason === 'required' || amount.reason === 'amount_too_small' ? accept({}) : amount;
 }
 
+function parsePrintedAmount(line: string): Parsed<number> {
+  const amount = parseAmount(line);
+  if (amount.ok || amount.reason !== 'amount_too_many_decimals') return amount;
+
+  const [, euros, decimals] = ALMOST_WHOLE_CENTS.exec(line) ?? [];
+
+  return euros ? parseAmount(Number(`${euros}.${decimals}`).toFixed(2)) : amount;
+}
+
 /** A transfer carries one of the two. A reference that we cannot check still goes along, as text. */
-function remittance(lines: Lines): Pick<PaymentQr, 'description' | 'reference'> {
-  const reference = parsePaymentReference(lines.reference);
+function remittance(lines: Lines, iban: string): Pick<PaymentQr, 'description' | 'reference'> {
+  const reference = parseReferenceTo(iban, lines.reference);
   if (reference.ok) return { reference: reference.value };
 
   const both = `${lines.reference} ${lines.description}`;

@@ -1,5 +1,9 @@
 import { expect, test } from 'vitest';
-import { formatPaymentReference, parsePaymentReference } from './payment-reference.ts';
+import {
+  formatPaymentReference,
+  parsePaymentReference,
+  parseReferenceTo,
+} from './payment-reference.ts';
 
 test.for([
   ['5000 0567 8901 2345', '5000056789012345'],
@@ -7,6 +11,8 @@ test.for([
   ['\u202D5000\u00A00567-8901 2345\u202C\r\n', '5000056789012345'],
   ['Betalingskenmerk: 5000 0567 8901 2345', '5000056789012345'],
   ['rf18 5390 0754 7034', 'RF18539007547034'],
+  ['(kenmerk 5000 0567 8901 2345),', '5000056789012345'],
+  ['Payment reference: RF18 5390 0754 7034;', 'RF18539007547034'],
   ['rf25 a', 'RF25A'],
 ] as const)('"%s" is read as %s', ([text, value]) => {
   expect(parsePaymentReference(text)).toEqual({ ok: true, value });
@@ -39,6 +45,13 @@ test.for([
   [' ', 'required'],
 ] as const)('"%s" is refused: %s', ([text, reason]) => {
   expect(parsePaymentReference(text)).toEqual({ ok: false, reason });
+});
+
+test.for(['2027001', '5000 0567 8901 2345', '12'])('"%s" cannot go abroad', (text) => {
+  expect(parseReferenceTo('DE89370400440532013000', text)).toEqual({
+    ok: false,
+    reason: 'reference_needs_dutch_iban',
+  });
 });
 
 test('an RF reference has exactly one pair of check digits', () => {

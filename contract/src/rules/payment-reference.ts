@@ -1,5 +1,5 @@
 import { accept, reject, type Parsed } from './parsed.ts';
-import { tidy } from './text.ts';
+import { tidy, trimPunctuation } from './text.ts';
 
 const DUTCH = /^\d+$/u;
 const DUTCH_WEIGHTS = [2, 4, 8, 5, 10, 9, 7, 3, 6, 1, 2, 4, 8, 5, 10];
@@ -9,18 +9,31 @@ const FULL_LENGTH = 16;
 const INTERNATIONAL = /^RF\d{2}[A-Z\d]+$/u;
 const LONGEST_INTERNATIONAL = 25;
 
+const LABEL = /^(?:BETALINGS|PAYMENT)?(?:KENMERK|REFERENTIE|REFERENCE|REF)/u;
+
 /** Reads a Dutch betalingskenmerk or an ISO 11649 "RF" reference into its compact form. */
 export function parsePaymentReference(text: string): Parsed<string> {
-  const reference = tidy(text)
-    .toUpperCase()
-    .replace(/[ .:\p{Pd}]/gu, '')
-    .replace(/^(?:BETALINGS)?KENMERK/u, '');
+  const reference = compact(text);
 
   if (reference === '') return reject('required');
   if (DUTCH.test(reference)) return checkDutch(reference);
   if (INTERNATIONAL.test(reference)) return checkInternational(reference);
 
   return reject('reference_malformed');
+}
+
+/** Foreign invoice numbers can pass for a betalingskenmerk, but only Dutch banks read one. */
+export function parseReferenceTo(payeeIban: string, text: string): Parsed<string> {
+  const isMisplaced = DUTCH.test(compact(text)) && !payeeIban.startsWith('NL');
+
+  return isMisplaced ? reject('reference_needs_dutch_iban') : parsePaymentReference(text);
+}
+
+function compact(text: string): string {
+  return trimPunctuation(tidy(text))
+    .toUpperCase()
+    .replace(/[ .:\p{Pd}]/gu, '')
+    .replace(LABEL, '');
 }
 
 /** Seven digits have no check. In 9 to 14, the second digit counts those that follow it. */

@@ -7,21 +7,9 @@ const UNSTORABLE = /[\p{Cc}\p{Cs}]/gu;
 const VISIBLE = /[^\p{Default_Ignorable_Code_Point}\s]/u;
 // More accents on one letter than any field has room for.
 const PILE_OF_ACCENTS = /(\p{M}{1,300})\p{M}*/gu;
-
-/** Letters that Unicode does not see as another with an accent, as people type them instead. */
-const PLAIN_LETTERS: Record<string, string> = {
-  ß: 'ss',
-  æ: 'ae',
-  œ: 'oe',
-  ĳ: 'ij',
-  þ: 'th',
-  ø: 'o',
-  ł: 'l',
-  đ: 'd',
-  ð: 'd',
-  ħ: 'h',
-  ı: 'i',
-};
+const PUNCTUATION = '[ .,:;!?…\'"‘’‚“”„«»()[\\]]';
+// Without the look-behind, a long run in mid-text would take quadratic time.
+const PUNCTUATION_AROUND = new RegExp(`^${PUNCTUATION}+|(?<!${PUNCTUATION})${PUNCTUATION}+$`, 'gu');
 
 /** NFC. It sorts a letter's accents in quadratic time, so an absurd pile of them is cut first. */
 export function normalise(text: string): string {
@@ -33,11 +21,9 @@ export function tidy(text: string): string {
   return normalise(text.replace(INVISIBLE_MARKS, '').replace(/\s+/gu, ' ').trim());
 }
 
-/** Without case and accents, for finding text. */
-export function searchKey(text: string): string {
-  const bare = tidy(text).toLowerCase().normalize('NFD').replace(/\p{M}/gu, '');
-
-  return Array.from(bare, (letter) => PLAIN_LETTERS[letter] ?? letter).join('');
+/** Without the quotes, brackets and commas that come along when it is copied out of a sentence. */
+export function trimPunctuation(text: string): string {
+  return text.replace(PUNCTUATION_AROUND, '');
 }
 
 /** Counts code points, as PostgreSQL does. */
@@ -73,9 +59,16 @@ export function potNameKey(name: string): string {
   return normalise(visible.toUpperCase().toLowerCase());
 }
 
-/** The name of a person, a business, a street or a town. */
+/** Any name. That of a business can be all digits. */
 export function parseName(text: string): Parsed<string> {
   return parseLine(text, limits.nameLength, 'name_too_long');
+}
+
+/** The name of a person, a street or a town. */
+export function parseProperName(text: string): Parsed<string> {
+  const name = parseName(text);
+
+  return name.ok && !/\p{L}/u.test(name.value) ? reject('name_without_letters') : name;
 }
 
 export function parseDescription(text: string): Parsed<string> {

@@ -1,4 +1,4 @@
 import { sql } from 'kysely';
 
 /** `fullName`, for a query on `customers`. */
-export const fullNameInSql = sql<string>`first_name || ' ' || last_name`;
+export const fullNameInSql = sql<string>`ltrim(first_name || ' ' || last_name)`;

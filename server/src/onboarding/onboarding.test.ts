@@ -2,6 +2,7 @@ import { limits, parseIban } from '@pots/contract';
 import {
   ending,
   endings,
+  landlord,
   sampleDetails,
   samplePicture,
   test,
@@ -62,6 +63,79 @@ test('details are read as people type them', async ({ bank }) => {
     phone: '+31612345678',
     kycState: 'pending_review',
   });
+});
+
+test.for([
+  { firstName: '', lastName: 'Sukarno' },
+  { firstName: 'Sukarno', lastName: ' ' },
+])('someone with one name goes by it everywhere: %j', async (names, { bank, anna }) => {
+  const sukarno = await bank.approvedCustomer(names);
+  const { Main } = await bank.fillPots(sukarno, { Main: 1 });
+  const { id } = await sukarno.transfer({ ...landlord, potId: Main, amountCents: 1 });
+  const { cardId } = await sukarno.orderCard();
+  await bank.finishDueWork();
+  const { iban } = await sukarno.overview();
+  const { customer } = await sukarno.api.profile();
+  const page = await (await bank.signedInOperator()).open(`/admin/customers/${customer!.id}`);
+
+  expect(customer).toMatchObject({ firstName: '', lastName: 'Sukarno' });
+  expect(page.html).toContain('only one name');
+  expect(
+    bank.mailbox
+      .of(sukarno.email)
+      .map(({ text }) => text)
+      .join(),
+  ).toContain('Welcome, Sukarno.');
+  expect(JSON.stringify(await bank.cardNetwork.card(cardId))).toContain('"name":"Sukarno"');
+  expect(await bank.otherBank.received()).toContainEqual(
+    expect.objectContaining({ txId: id, payerName: 'Sukarno' }),
+  );
+  expect(await anna.api.checkPayeeName({ payeeName: 'Sukarno', iban })).toEqual({
+    result: 'match',
+  });
+});
+
+test('a detail that cannot be right is refused with its cause', async ({ bank }) => {
+  const { api } = await bank.registeredCustomer();
+
+  for (const [change, cause] of [
+    [{ street: 'Dorpsstraat' }, /street.*house number/u],
+    [{ firstName: '123' }, /firstName.*letter/u],
+    [{ firstName: '', lastName: '' }, /lastName.*empty/u],
+    [{ city: '2611' }, /city.*letter/u],
+    [{ postcode: '2611 SS' }, /postcode.*SS/u],
+    [{ country: 'DE' }, /postcode.*that country/u],
+  ] as const) {
+    const refusal = await api
+      .submitIdentity({ ...sampleDetails, ...change })
+      .catch((error) => error);
+
+    expect(JSON.stringify(refusal.errors)).toMatch(cause);
+  }
+});
+
+test('an address abroad may have no house number and no postcode', async ({ bank }) => {
+  const address = { street: 'Kaya Grandi z/n', postcode: '', city: 'Kralendijk', country: 'BQ' };
+  const anna = await bank.approvedCustomer(address);
+
+  expect((await anna.api.profile()).customer).toMatchObject(address);
+});
+
+test.for([
+  ['jan&els@example.com', 'Jan&Els@Example.com'],
+  ['info@müller.example', 'info@xn--mller-kva.example'],
+  ['info@straße.example', 'INFO@xn--strae-oqa.example'],
+  ["a/b=c#d{e}*'@example.com", 'A/b=c#d{e}*’@example.com'],
+] as const)('%s gets its mail, and is the same log-in as %s', async ([email, other], { bank }) => {
+  const password = 'correct horse battery';
+  const { challengeId } = await bank.api.register({ email, password });
+  await bank.api.confirmCode({ challengeId, code: bank.mailbox.codeFor(email) });
+
+  await bank.api.register({ email: other, password });
+  expect(await ending(bank.api.logIn({ email: other, password }))).toBe('ok');
+
+  // The second registration is told that the address has a log-in.
+  expect(bank.mailbox.of(email).map(({ code }) => code !== undefined)).toEqual([true, false, true]);
 });
 
 test('there is no account before approval', async ({ bank }) => {
