@@ -8,8 +8,9 @@ import {
 import { sql, type RawBuilder } from 'kysely';
 import type { Database } from '../db/database.ts';
 import type { Handler } from '../http/handler.ts';
-import { newestPlaces } from './places.ts';
 import { declineJson, transactionJson } from '../ledger/wire-json.ts';
+import { newestPlaces } from './places.ts';
+import type { AccountSearch } from './search.ts';
 import { remainingSpan } from './span.ts';
 
 type Happening = Transaction | Decline;
@@ -23,10 +24,12 @@ export async function readActivity(
   input: CheckedInput<'listTransactions'>,
 ): Promise<Output<'listTransactions'>> {
   const { potId, type, search = [], limit } = input;
-  if (potId) await refuseOthersPot(db, accountId, potId);
+
+  const pots = potId || search.length > 0 ? await potsEverOf(db, accountId) : [];
+  if (potId && !pots.some(({ id }) => id === potId)) throw new Refusal('not_found');
 
   const span = await remainingSpan(db, accountId, input);
-  const places = newestPlaces({ accountId, potId, type, search, span, rows: limit + 1 });
+  const places = newestPlaces({ accountId, pots, potId, type, search, span, rows: limit + 1 });
   const newest = await readAt(db, accountId, places);
   const page = newest.slice(0, limit);
 
@@ -56,11 +59,7 @@ async function readAt(
   return rows.map(({ happening }) => happening);
 }
 
-/** A deleted pot passes: its history stays. */
-async function refuseOthersPot(db: Database, accountId: string, id: string): Promise<void> {
-  await db
-    .selectFrom('pots')
-    .select('id')
-    .where((where) => where.and({ id, accountId }))
-    .executeTakeFirstOrThrow(() => new Refusal('not_found'));
+/** With the deleted ones, since their history stays. */
+function potsEverOf(db: Database, accountId: string): Promise<AccountSearch['pots']> {
+  return db.selectFrom('pots').select(['id', 'name']).where('accountId', '=', accountId).execute();
 }

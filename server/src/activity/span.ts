@@ -25,19 +25,13 @@ export async function remainingSpan(
   if (!id) return { start, end, endPosition: sql`0` };
 
   const { createdAt, position } = await findCursor(db, accountId, id);
+  const cursorAt = sql`${createdAt}::timestamptz`;
 
-  return within(
-    { start, end: sql`${createdAt}::timestamptz`, endPosition: sql`${position}::bigint` },
-    { start, end },
-  );
-}
-
-/** It leaves one upper bound. Given two, PostgreSQL may start reading at the further one. */
-export function within(span: Span, { start, end }: Omit<Span, 'endPosition'>): Span {
+  // One upper bound. Given two, PostgreSQL may start reading at the further one.
   return {
-    start: sql`greatest(${span.start}, ${start})`,
-    end: sql`least(${span.end}, ${end})`,
-    endPosition: sql`case when ${span.end} < ${end} then ${span.endPosition} else 0 end`,
+    start,
+    end: sql`least(${cursorAt}, ${end})`,
+    endPosition: sql`case when ${cursorAt} < ${end} then ${position}::bigint else 0 end`,
   };
 }
 

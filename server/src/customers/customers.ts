@@ -1,8 +1,17 @@
-import { limits, parseIban, Refusal, searchKey, type AccountState } from '@pots/contract';
+import {
+  limits,
+  parseEmail,
+  parseIban,
+  Refusal,
+  searchKey,
+  searchWords,
+  type AccountState,
+} from '@pots/contract';
 import { sql, type Expression, type Selectable, type SqlBool } from 'kysely';
 import { audited, type Desk } from '../audit/audit-log.ts';
 import type { Bank } from '../bank.ts';
 import { today } from '../clock.ts';
+import { likeLiteral } from '../db/like-literal.ts';
 import type { Tables } from '../db/tables.ts';
 import { refuseWhileInterestRuns } from '../interest/runs.ts';
 
@@ -13,23 +22,47 @@ export interface CustomerFile extends Selectable<Tables['customers']> {
   state: AccountState | null;
 }
 
-/** By IBAN, by the start of an e-mail address, or by parts of a name in any order. */
+// With a digit, so that a name does not have every IBAN read.
+const PART_OF_AN_IBAN = /^(?=.*\d)[A-Z\d]{4,}$/u;
+
+/** By parts of a name in any order, by the start of an e-mail address, or by part of an IBAN. */
 export function searchCustomers(bank: Bank, text: string): Promise<CustomerFile[]> {
+  if (text === '') return customersWhere(bank, sql`true`);
+
   const iban = parseIban(text);
   if (iban.ok) return customersWhere(bank, sql`iban = ${iban.value}`);
 
-  const literal = searchKey(text).replace(/[\\%_]/gu, '\\$&');
-
-  const words = literal.split(' ').map((word) => sql`search_name like ${`%${word}%`}`);
-  return customersWhere(
-    bank,
-    sql`auth_uid in (
-      (select auth_uid from customers where ${sql.join(words, sql` and `)}
-       order by id desc limit ${limits.pageRows})
-      union all
-      (select id from logins where email like ${`${literal}%`}
-       order by email limit ${limits.pageRows}))`,
+  const logins = [loginsByName(text), loginsByEmail(text), loginsByIban(text)].flatMap((query) =>
+    query ? sql`(${query} limit ${limits.pageRows})` : [],
   );
+
+  return customersWhere(bank, sql`auth_uid in (${sql.join(logins, sql` union all `)})`);
+}
+
+function loginsByName(text: string): Expression<string> | undefined {
+  const words = searchWords(text).map((word) => sql`search_name like ${`%${likeLiteral(word)}%`}`);
+  if (words.length === 0) return undefined;
+
+  return sql`select auth_uid from customers where ${sql.join(words, sql` and `)} order by id desc`;
+}
+
+function loginsByEmail(text: string): Expression<string> {
+  const email = parseEmail(text);
+  const start = likeLiteral(email.ok ? email.value : text.toLowerCase());
+
+  return sql`select id from logins where email like ${`${start}%`} order by email`;
+}
+
+/** It reads every account. An index for this would slow down payments, which update them. */
+function loginsByIban(text: string): Expression<string> | undefined {
+  const part = searchKey(text)
+    .toUpperCase()
+    .replace(/^IBAN|[.*]/gu, '');
+  if (!PART_OF_AN_IBAN.test(part)) return undefined;
+
+  return sql`
+    select (select auth_uid from customers where id = customer_id)
+    from accounts where iban like ${`%${part}%`}`;
 }
 
 export async function findCustomer(bank: Bank, id: string): Promise<CustomerFile> {

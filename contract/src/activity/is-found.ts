@@ -1,0 +1,69 @@
+import type { Decline } from '../cards/card.ts';
+import { searchKey } from '../rules/search-key.ts';
+import type { RowLabel } from './labels.ts';
+import { namesPot, type Search, type SearchTerm } from './search.ts';
+import type { Transaction } from './transaction.ts';
+
+type Texts = (string | null)[];
+
+/** What a row of Activity shows. */
+interface Shown {
+  words: Texts;
+  codes: Texts;
+  pots: Texts;
+  amounts: number[];
+  labels: (RowLabel | null | false)[];
+  month?: string;
+}
+
+/** Searches one row, as the server searches them all in SQL. */
+export function isFound(row: Transaction | Decline, search: Search): boolean {
+  const shown = 'type' in row ? shownOfTransaction(row) : shownOfDecline(row);
+
+  return search.length === 0 || search.some((terms) => terms.every((term) => fits(term, shown)));
+}
+
+function fits(term: SearchTerm, { words, codes, pots, amounts, labels, month }: Shown): boolean {
+  const texts = term.searchesCodes ? [...words, ...codes] : words;
+
+  return (
+    (term.cents !== null && amounts.includes(term.cents)) ||
+    term.month === month ||
+    term.labels.some((label) => labels.includes(label)) ||
+    texts.some((text) => text && searchKey(text).includes(term.key)) ||
+    pots.some((name) => name && namesPot(term, name))
+  );
+}
+
+function shownOfTransaction(row: Transaction): Shown {
+  const { type, state, cause, amountCents, owedCents, counterpartyName, description } = row;
+  const isCard = type === 'card';
+
+  return {
+    words: [counterpartyName, description],
+    codes: [row.counterpartyIban, row.reference],
+    pots: [row.potName, row.otherPotName],
+    amounts: [Math.abs(amountCents), owedCents, owedCents - amountCents],
+    labels: [
+      type,
+      cause,
+      type !== 'internal' && state === 'booked' && row.otherPotId !== null && 'paid_from',
+      isCard && amountCents > 0 && 'refund',
+      isCard && amountCents < 0 && counterpartyName === null && 'repayment',
+      owedCents > 0 && 'not_covered',
+      (state === 'pending' || state === 'failed') && state,
+      state === 'reversed' && (isCard ? 'released' : 'returned'),
+    ],
+    month: type === 'interest' ? description.slice(-2) : undefined,
+  };
+}
+
+function shownOfDecline({ merchantName, potName, amountCents, shortCents }: Decline): Shown {
+  return {
+    words: [merchantName],
+    codes: [],
+    pots: [potName],
+    amounts: [amountCents, shortCents],
+    labels: ['card', 'declined'],
+  };
+}

@@ -1,0 +1,70 @@
+import { searchKey } from '../rules/search-key.ts';
+
+/** What the app calls a row, in English and Dutch, and what else people call it. None is stored. */
+const LABELS = {
+  transfer_out: ['Transfer', 'Overboeking', 'Overschrijving'],
+  transfer_in: ['Received', 'Ontvangen'],
+  internal: ['Moved', 'Move', 'From', 'To', 'Verplaatst', 'Uit', 'Naar'],
+  ideal_payment: ['iDEAL'],
+  ideal_topup: ['Top-up', 'Storting'],
+  card: ['Card', 'Card payment', 'Pas', 'Pasbetaling'],
+  interest: ['Interest', 'Rente'],
+
+  round_up: ['Round-up', 'Afronding'],
+  income_split: ['Income split', 'Split', 'Inkomen verdeeld', 'Verdeeld'],
+  pot_change: ['Change of pot', 'Potje gewisseld', 'Gewisseld'],
+  paid_from: ['Paid from', 'Betaald uit'],
+
+  refund: ['Refund', 'Terugbetaling'],
+  repayment: ['Repayment', 'Aflossing'],
+  not_covered: ['Not covered', 'Covered', 'Niet gedekt', 'Gedekt'],
+  declined: ['Declined', 'Geweigerd'],
+
+  pending: ['Pending', 'In behandeling', 'Behandeling'],
+  failed: ['Failed', 'Mislukt'],
+  returned: ['Returned', 'Teruggeboekt'],
+  released: ['Released', 'Vrijgegeven'],
+};
+export type RowLabel = keyof typeof LABELS;
+
+/** An interest payment shows the month that it is for. */
+const MONTHS = {
+  '01': ['January', 'Januari'],
+  '02': ['February', 'Februari'],
+  '03': ['March', 'Maart'],
+  '04': ['April'],
+  '05': ['May', 'Mei'],
+  '06': ['June', 'Juni'],
+  '07': ['July', 'Juli'],
+  '08': ['August', 'Augustus'],
+  '09': ['September'],
+  '10': ['October', 'Oktober'],
+  '11': ['November'],
+  '12': ['December'],
+};
+
+// One less, and "rent" would find all "Rente".
+const SHORTEST_START = 5;
+// Or "Pasen" would be the plural of "Pas".
+const PLURAL_ENDING = /(?<=.{4})(?:s|en)$/u;
+
+export const labelsNamed = lookUpIn(LABELS);
+export const monthsNamed = lookUpIn(MONTHS);
+
+/** Finds the entries of which a search key is a name, its plural, or enough of its start. */
+function lookUpIn<Entry extends string>(names: Record<Entry, string[]>): (key: string) => Entry[] {
+  const known = (Object.keys(names) as Entry[]).flatMap((entry) =>
+    names[entry].map((name) => ({ entry, name: searchKey(name) })),
+  );
+
+  return (key) => {
+    const forms = [key, key.replace(PLURAL_ENDING, '')];
+
+    return known
+      .filter(
+        ({ name }) =>
+          forms.includes(name) || (key.length >= SHORTEST_START && name.startsWith(key)),
+      )
+      .map(({ entry }) => entry);
+  };
+}
