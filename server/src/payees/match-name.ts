@@ -25,12 +25,10 @@ interface Reading {
  */
 export function matchName(typed: string, holder: Named): NameCheck {
   const name = withMarriedNameHyphenated(typed);
-  const words = plainWords(name);
   // "MR" can be a title or initials.
-  const wordings = [words, wordsWithoutTitles(name)];
+  const wordings = [plainWords(name), wordsWithoutTitles(name)];
 
   if (isSpelled(fullName(holder), wordings)) return { result: 'match' };
-  if (isSpelled(holder.lastName, [words])) return { result: 'no_match' };
 
   return writtenWords(holder.firstName).length > 0
     ? compareNames(wordings, holder)
@@ -55,9 +53,12 @@ function compareOnlyName(wordings: string[][], name: string): NameCheck {
 
 function compareNames(wordings: string[][], holder: Named): NameCheck {
   const surnames = formsOfSurname(holder.lastName);
+  const readings = wordings.flatMap((words) => [
+    ...readingsOf(withSurnameAsOneWord(words, holder)),
+  ]);
   let registeredName = '';
 
-  for (const reading of wordings.flatMap((words) => [...readingsOf(words)])) {
+  for (const reading of readings) {
     const surname = knownSurname(reading.surname, surnames);
     const given = surname && knownGivenNames(reading.given, holder);
     if (!surname || !given) continue;
@@ -68,6 +69,16 @@ function compareNames(wordings: string[][], holder: Named): NameCheck {
   }
 
   return registeredName ? { result: 'close_match', registeredName } : { result: 'no_match' };
+}
+
+/** Otherwise the "y" of Ortega y Gasset would pass for an initial. */
+function withSurnameAsOneWord(words: string[], { lastName }: Named): string[] {
+  const surname = plainWords(lastName);
+  const start = words.findLastIndex((_, from) =>
+    surname.every((word, at) => word === words[from + at]),
+  );
+
+  return start === -1 ? words : words.toSpliced(start, surname.length, surname.join(''));
 }
 
 /** The surname can stand anywhere, also around the rest: "A. de Vries", "Poorte, A. voor de". */

@@ -91,7 +91,7 @@ export function knownSurname(typed: string[], forms: Form[]): Known | undefined 
 
   const offBy = (form: Form): number => distance(core, form.core);
   const [nearest] = forms
-    .filter((form) => isTypoOf(core, form.core) && offBy(form) <= form.leeway)
+    .filter((form) => offBy(form) <= form.leeway && isTypoOf(core, form.core))
     .toSorted((a, b) => offBy(a) - offBy(b));
 
   return nearest && { text: nearest.text, isExact: false };
