@@ -6,6 +6,7 @@ const script = String.raw`
   drop table search_summaries;
   drop function search_marks;
 
+  drop view named_transactions;
   -- Their indexes go with them.
   alter table transactions drop search_key;
   alter table card_declines drop search_key;
@@ -41,6 +42,12 @@ const script = String.raw`
     end) stored;
   alter table card_declines add search_key text collate "C" generated always as (
     left(to_search_key(coalesce(merchant_name, '') || E'\t'), 600)) stored;
+
+  create view named_transactions as
+    select *,
+      (select name from pots where pots.id = pot_id) as pot_name,
+      (select name from pots where pots.id = other_pot_id) as other_pot_name
+    from transactions;
 
   create index transactions_of_account on transactions (account_id, type, created_at, position)
     include (amount_cents, pot_id, search_key, other_pot_id, cause);
