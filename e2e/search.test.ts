@@ -3,8 +3,8 @@ import { expect, test } from './support/fixtures.ts';
 import { inEachLook } from './support/looks.ts';
 import { readableOn, untilCached } from './support/offline.ts';
 
-inEachLook(({ texts: { search, ui }, see }) => {
-  test('Activity is searched by name, amount, IBAN and date, and offline what is saved', async ({
+inEachLook(({ texts: { activity, search, ui }, see }) => {
+  test('Activity is searched by what its rows show and by date, and offline what is saved', async ({
     page,
     context,
     app,
@@ -45,12 +45,17 @@ inEachLook(({ texts: { search, ui }, see }) => {
     await field.fill('€ 1.250,-');
     await expect(rent).toBeVisible();
 
+    await field.fill(`${activity.type.transfer_in} "zwaan"`);
+    await expect(cafe).toBeVisible();
+
     await context.setOffline(true);
+    await field.fill('holiday');
+    await see('search-pot', app.row('→ Holiday'));
     await field.fill('oma zoe');
     await see('search-offline', app.text(search.onlySaved));
     await expect(app.row('Zoë Oma')).toBeVisible();
     await expect(rent).toBeHidden();
-    await field.fill(iban);
+    await field.fill(`IBAN: ${iban}`);
     await expect(rent).toBeVisible();
     await app.tap(ui.erase);
     await expect(app.row('Zoë Oma')).toBeVisible();

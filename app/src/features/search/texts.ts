@@ -3,7 +3,8 @@ import type { Translation } from '../../i18n/translation.ts';
 export const en = {
   placeholder: 'Name, description or amount',
   nothingFound: 'Nothing found',
-  advice: 'Try part of a name, a description, an IBAN, a reference or the exact amount.',
+  advice:
+    'Try part of a name, description or IBAN, a pot, the exact amount, or a word like “refund”.',
   adviceWithFilters: 'We only searched within your filters.',
   searchEverywhere: 'Search everywhere',
   onlySaved: 'Only what is saved on this phone was searched. Go online to find everything.',
@@ -24,7 +25,8 @@ export const en = {
 export const nl: Translation<typeof en> = {
   placeholder: 'Naam, tekst of bedrag',
   nothingFound: 'Niets gevonden',
-  advice: 'Probeer een deel van een naam, omschrijving, IBAN of kenmerk, of het precieze bedrag.',
+  advice:
+    'Probeer een deel van een naam, omschrijving of IBAN, een potje, het precieze bedrag of een woord als ‘rente’.',
   adviceWithFilters: 'Er is alleen binnen je filters gezocht.',
   searchEverywhere: 'Zoek overal',
   onlySaved: 'Alleen wat op deze telefoon staat is doorzocht. Ga online om alles te vinden.',
