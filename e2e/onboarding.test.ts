@@ -1,4 +1,5 @@
 import { expect, test } from './support/fixtures.ts';
+import { inEachLook } from './support/looks.ts';
 import { storedOn } from './support/phone.ts';
 
 test('going back or closing the app loses nothing that was typed, but the password', async ({
@@ -35,7 +36,9 @@ test('each faulty detail gets its own message', async ({ app, bank }) => {
   await app.fillDetails();
   await app.fill({
     'First name': ' ',
+    'Last name': '123',
     'Date of birth': '1-2-2020',
+    'Street and house number': 'Dorpsstraat',
     Postcode: '10115',
     'Phone number': '+1 213 373 4253',
   });
@@ -43,13 +46,43 @@ test('each faulty detail gets its own message', async ({ app, bank }) => {
 
   await expect(app.alert('')).toHaveText([
     'Fill this in',
+    'Write the name in letters',
     'You must be 18 or older',
+    'Add your house number',
     /not a postcode/u,
     'Use a Dutch or other EU number',
   ]);
 
   await app.choose('Country', 'Germany');
   await expect(app.alert('not a postcode')).toBeHidden();
+  await expect(app.alert('house number')).toBeHidden();
+});
+
+inEachLook(({ texts: { onboarding, ui }, see }) => {
+  test('someone with one name can apply', async ({ page, app, bank }) => {
+    const { fields, terms, status } = onboarding;
+    const sukarno = await bank.registeredCustomer();
+    await sukarno.uploadPhotos();
+    await app.logIn(sukarno);
+    const checkbox = (name: string) => page.getByRole('checkbox', { name });
+
+    await app.fillDetails(fields);
+    await expect(checkbox(fields.hasOneName)).toBeHidden();
+    await app.fill({ [fields.firstName]: 'Sukarno', [fields.lastName]: '' });
+    await app.tap(ui.continue);
+    await see('one-name-offered', checkbox(fields.hasOneName));
+    await checkbox(fields.hasOneName).click();
+    await see('one-name', app.field(fields.onlyName));
+
+    await page.reload();
+    await app.tap(ui.continue);
+    await checkbox(terms.accept).click();
+    await app.tap(terms.submit);
+    await expect(app.heading(status.pendingTitle)).toBeVisible();
+    await (await bank.signedInOperator()).approve(sukarno);
+
+    await expect(app.text(status.approvedText.replace('{{name}}', 'Sukarno'))).toBeVisible();
+  });
 });
 
 test('the camera takes both photos, and a photo can be retaken', async ({ app, bank, context }) => {

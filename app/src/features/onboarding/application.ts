@@ -3,13 +3,14 @@ import {
   isAdult,
   parseBirthDate,
   parseCountry,
-  parseName,
   parsePhone,
   parsePostcode,
+  parseProperName,
+  parseStreet,
   type Day,
   type Profile,
 } from '@pots/contract';
-import { object, type InferType } from 'yup';
+import { object, string, type InferType } from 'yup';
 import type { Routes } from '../../navigation/routes.ts';
 import { useSecrets, useSession } from '../../session/use-session.ts';
 import type { Secrets } from '../../session/vault.ts';
@@ -24,16 +25,19 @@ function parseAdultBirthDate(text: string): Checked<Day> {
 }
 
 export const contactSchema = object({
-  street: ruled(parseName),
+  street: ruled((text, { country }) => parseStreet(text, country)),
   postcode: ruled((text, { country }) => parsePostcode(text, country)),
-  city: ruled(parseName),
+  city: ruled(parseProperName),
   country: ruled(parseCountry),
   phone: ruled(parsePhone),
 });
 
 export const detailsSchema = contactSchema.shape({
-  firstName: ruled(parseName),
-  lastName: ruled(parseName),
+  names: string<'one' | 'two'>().default('two'),
+  firstName: ruled((text, { names }) =>
+    names === 'one' ? { ok: true, value: '' } : parseProperName(text),
+  ),
+  lastName: ruled(parseProperName),
   birthDate: ruled(parseAdultBirthDate),
 });
 
@@ -44,6 +48,7 @@ export type Application = InferType<typeof detailsSchema> & {
 };
 
 const BLANK = {
+  names: 'two' as const,
   firstName: '',
   lastName: '',
   birthDate: '',

@@ -13,7 +13,7 @@ export function ContactFields(): ReactNode {
   const country = useController({
     control: form.control,
     name: 'country',
-    rules: { deps: 'postcode' },
+    rules: { deps: ['street', 'postcode'] },
   }).field;
 
   return (

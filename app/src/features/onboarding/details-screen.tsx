@@ -10,6 +10,7 @@ import { Intro, Screen } from '../../ui/screen.tsx';
 import { LogOutButton } from '../auth/log-out-button.tsx';
 import { detailsSchema, useApplication } from './application.ts';
 import { ContactFields } from './contact-fields.tsx';
+import { NameFields } from './name-fields.tsx';
 import { WizardBar } from './wizard-bar.tsx';
 
 export function DetailsScreen({ navigation }: ScreenProps<'Details'>): ReactNode {
@@ -35,22 +36,7 @@ export function DetailsScreen({ navigation }: ScreenProps<'Details'>): ReactNode
     >
       <Intro title={t('details.title')} text={t('details.text')} />
 
-      <FormField
-        form={form}
-        name="firstName"
-        next="lastName"
-        label={t('fields.firstName')}
-        autoComplete="given-name"
-        autoCorrect={false}
-      />
-      <FormField
-        form={form}
-        name="lastName"
-        next="birthDate"
-        label={t('fields.lastName')}
-        autoComplete="family-name"
-        autoCorrect={false}
-      />
+      <NameFields form={form} />
       <FormField
         form={form}
         name="birthDate"

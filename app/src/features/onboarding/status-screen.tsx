@@ -1,4 +1,4 @@
-import { formatPhone, type Customer } from '@pots/contract';
+import { formatPhone, greetingName, type Customer } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -43,7 +43,7 @@ export function StatusScreen({
           <Headline
             icon="check"
             title={t('approvedTitle')}
-            text={t('approvedText', { name: customer.firstName })}
+            text={t('approvedText', { name: greetingName(customer) })}
           />
         </Screen>
       );
@@ -76,6 +76,7 @@ export function StatusScreen({
 function asTyped({ residencyCountry, taxCountry, ...customer }: Customer): Application {
   return {
     ...detailsSchema.cast(customer, { stripUnknown: true }),
+    names: customer.firstName ? 'two' : 'one',
     birthDate: customer.birthDate.split('-').reverse().join('-'),
     phone: formatPhone(customer.phone),
     residencyCountry,

@@ -13,10 +13,10 @@ import { WizardBar } from './wizard-bar.tsx';
 
 export function TermsScreen(): ReactNode {
   const { t } = useTranslation(['onboarding', 'terms']);
-  const [application] = useApplication();
+  const [{ names: _names, ...details }] = useApplication();
   const [isAccepted, setIsAccepted] = useState(false);
   const submit = useProfileChange((api) =>
-    api.submitIdentity({ ...application, termsVersion: TERMS_VERSION }),
+    api.submitIdentity({ ...details, termsVersion: TERMS_VERSION }),
   );
 
   return (

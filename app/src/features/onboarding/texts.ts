@@ -5,6 +5,8 @@ export const en = {
   fields: {
     firstName: 'First name',
     lastName: 'Last name',
+    hasOneName: 'I have only one name',
+    onlyName: 'Name',
     birthDate: 'Date of birth',
     birthDateFormat: 'DD-MM-YYYY',
     street: 'Street and house number',
@@ -66,6 +68,8 @@ export const nl: Translation<typeof en> = {
   fields: {
     firstName: 'Voornaam',
     lastName: 'Achternaam',
+    hasOneName: 'Ik heb maar één naam',
+    onlyName: 'Naam',
     birthDate: 'Geboortedatum',
     birthDateFormat: 'DD-MM-JJJJ',
     street: 'Straat en huisnummer',
