@@ -1,3 +1,4 @@
+import { parseIban } from './iban.ts';
 import { accept, reject, type Parsed } from './parsed.ts';
 import { tidy, trimPunctuation } from './text.ts';
 
@@ -24,7 +25,8 @@ export function parsePaymentReference(text: string): Parsed<string> {
 
 /** Foreign invoice numbers can pass for a betalingskenmerk, but only Dutch banks read one. */
 export function parseReferenceTo(payeeIban: string, text: string): Parsed<string> {
-  const isMisplaced = DUTCH.test(compact(text)) && !payeeIban.startsWith('NL');
+  const iban = parseIban(payeeIban);
+  const isMisplaced = iban.ok && !iban.value.startsWith('NL') && DUTCH.test(compact(text));
 
   return isMisplaced ? reject('reference_needs_dutch_iban') : parsePaymentReference(text);
 }
