@@ -11,23 +11,29 @@ export {
 export { languages, ruled, type Language } from './fields.ts';
 export { limits } from './limits.ts';
 
+export { parsePostcode, parseStreet } from './rules/address.ts';
 export { centsToDecimal, parseAmount } from './rules/amount.ts';
 export { isAdult, parseBirthDate } from './rules/birth-date.ts';
 export { countries, parseCountry } from './rules/countries.ts';
-export { parseCode, parseEmail, parsePassword } from './rules/credentials.ts';
+export { parseCode, parsePassword } from './rules/credentials.ts';
+export { parseEmail } from './rules/email.ts';
 export { formatIban, parseIban } from './rules/iban.ts';
 export { type Reason } from './rules/parsed.ts';
 export { formatPaymentQr, parsePaymentQr, type PaymentQr } from './rules/payment-qr.ts';
-export { formatPaymentReference, parsePaymentReference } from './rules/payment-reference.ts';
+export {
+  formatPaymentReference,
+  parsePaymentReference,
+  parseReferenceTo,
+} from './rules/payment-reference.ts';
 export { formatPhone, parsePhone } from './rules/phone.ts';
-export { parsePostcode } from './rules/postcode.ts';
+export { holdsEveryWord, searchKey, searchWords } from './rules/search-key.ts';
 export {
   parseDescription,
   parseName,
   parsePotName,
+  parseProperName,
   potNameKey,
   salvageText,
-  searchKey,
   tidy,
 } from './rules/text.ts';
 
@@ -55,6 +61,9 @@ export {
   type TransactionState,
   type TransactionType,
 } from './activity/transaction.ts';
+export { isFound } from './activity/is-found.ts';
+export type { RowLabel } from './activity/labels.ts';
+export { namesPot, type Search, type SearchTerm } from './activity/search.ts';
 export type { Tokens } from './auth/fields.ts';
 export {
   canonicalRequest,
@@ -81,6 +90,7 @@ export { TERMS_VERSION } from './onboarding/endpoints.ts';
 export { nameCheckSchema, type NameCheck, type Payee } from './payees/endpoints.ts';
 export {
   fullName,
+  greetingName,
   photoKinds,
   type Customer,
   type KycState,

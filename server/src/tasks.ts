@@ -1,4 +1,3 @@
-import { summariseLongHistories } from './activity/summaries.ts';
 import { forgetExpiredSignIns } from './auth/forget-expired.ts';
 import type { Bank } from './bank.ts';
 import { listOldDebts } from './cards/debts.ts';
@@ -33,7 +32,6 @@ const tasks: Record<TaskName, (worker: Worker) => Promise<void>> = {
   reconcile: reconcileNightly,
   'send-mail': sendQueuedMail,
   'forget-expired-sign-ins': forgetExpiredSignIns,
-  'summarise-histories': summariseLongHistories,
 };
 
 export async function runTask(bank: Bank, task: TaskName): Promise<void> {

@@ -46,6 +46,7 @@ const CERTAIN_FAULTS: ReadonlySet<Fault> = new Set([
   'own_iban',
   'pot_locked',
   'pot_name_too_long',
+  'reference_needs_dutch_iban',
   'transfer_limit_exceeded',
 ] as const);
 

@@ -1,4 +1,4 @@
-import { searchKey } from '@pots/contract';
+import { holdsEveryWord } from '@pots/contract';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Card } from './card.tsx';
@@ -48,7 +48,7 @@ function OptionSheet<Value>({
   const [search, setSearch] = useState('');
 
   const isSearchable = options.length >= SEARCHABLE_FROM;
-  const matches = options.filter((option) => searchKey(option.title).includes(searchKey(search)));
+  const matches = options.filter((option) => holdsEveryWord(option.title, search));
 
   return (
     <Sheet title={title} onClose={onClose} isTall={isSearchable}>

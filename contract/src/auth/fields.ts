@@ -1,7 +1,8 @@
 import { z } from 'zod';
 import { id, language, ruled } from '../fields.ts';
 import { limits } from '../limits.ts';
-import { parseCode, parseEmail, parsePassword } from '../rules/credentials.ts';
+import { parseCode, parsePassword } from '../rules/credentials.ts';
+import { parseEmail } from '../rules/email.ts';
 import { salvageText } from '../rules/text.ts';
 
 export const email = ruled(parseEmail);

@@ -5,7 +5,8 @@ import { migratorOf } from '@pots/server/db/migrate.ts';
 import { createLog } from '@pots/server/log.ts';
 import { sql } from 'kysely';
 import { expect, test } from 'vitest';
-import { databaseBeside, nameOf, temporaryDatabase } from '../databases.ts';
+import { temporaryDatabase } from '../databases.ts';
+import { databaseInLocaleC } from '../testing/database-in-locale-c.ts';
 import { recorded, restoreBank } from './released.ts';
 
 const log = createLog('error');
@@ -24,32 +25,18 @@ test('the dump of 0.3.0 has rows in every table', async () => {
   }
 });
 
-async function recreateInLocaleC(url: string, encoding: string) {
-  await using db = openDatabase(databaseBeside('postgres'), log);
-  const name = sql.id(nameOf(url));
+test('it is upgraded and searched in the C locale too', async () => {
+  await using database = await databaseInLocaleC('UTF8');
+  await restoreBank(database.url);
 
-  await sql`drop database ${name}`.execute(db);
-  await sql`create database ${name} template template0 locale 'C' encoding ${sql.lit(encoding)}`.execute(
-    db,
-  );
-}
+  await using db = openDatabase(database.url, log);
+  expect((await migratorOf(db).migrateToLatest()).error).toBeUndefined();
 
-test.for(['UTF8', 'SQL_ASCII'])(
-  'it is upgraded and searched in the C locale too, with %s',
-  async (encoding) => {
-    await using database = await temporaryDatabase('test');
-    await recreateInLocaleC(database.url, encoding);
-    await restoreBank(database.url);
+  const [ofAnna] = await recorded('statements');
+  for (const search of ['KAMPEER', 'creme lodz', 'чай crème']) {
+    const input = endpoints.listTransactions.input.parse({ search, type: 'ideal_payment' });
+    const { transactions } = await readActivity(db, ofAnna!.accountId, input);
 
-    await using db = openDatabase(database.url, log);
-    expect((await migratorOf(db).migrateToLatest()).error).toBeUndefined();
-
-    const [ofAnna] = await recorded('statements');
-    for (const search of ['KAMPEER', 'creme lodz', 'чай crème']) {
-      const input = endpoints.listTransactions.input.parse({ search, type: 'ideal_payment' });
-      const { transactions } = await readActivity(db, ofAnna!.accountId, input);
-
-      expect(transactions, search).toMatchObject([{ counterpartyName: 'Kampeerwinkel' }]);
-    }
-  },
-);
+    expect(transactions, search).toMatchObject([{ counterpartyName: 'Kampeerwinkel' }]);
+  }
+});

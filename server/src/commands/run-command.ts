@@ -1,5 +1,6 @@
 import { openPool } from '../db/database.ts';
 import { isMigrated } from '../db/is-migrated.ts';
+import { requireUnicode } from '../db/require-unicode.ts';
 import { createLog } from '../log.ts';
 import { readSettings, SettingsError, type Settings } from '../settings.ts';
 
@@ -19,7 +20,10 @@ export async function runCommand(command: Command): Promise<void> {
 
 export function runOnMigratedDatabase(command: Command): Promise<void> {
   return runCommand(async (settings) => {
-    const pool = openPool(settings.databaseUrl, createLog(settings.logLevel));
+    const log = createLog(settings.logLevel);
+    await requireUnicode(settings.databaseUrl, log);
+
+    const pool = openPool(settings.databaseUrl, log);
     const isUpToDate = await isMigrated(pool).finally(() => pool.end());
     if (!isUpToDate) {
       throw new SettingsError('The database at DATABASE_URL is behind. Run `npm run migrate`.');

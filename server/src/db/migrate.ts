@@ -18,6 +18,8 @@ import { search } from './migrations/0012-search.ts';
 import { longHistories } from './migrations/0013-long-histories.ts';
 import { plainNames } from './migrations/0014-plain-names.ts';
 import { cardReferences } from './migrations/0015-card-references.ts';
+import { searchKeys } from './migrations/0019-search-keys.ts';
+import { requireUnicode } from './require-unicode.ts';
 
 function script(text: string): Migration {
   return {
@@ -44,6 +46,7 @@ const migrations = {
   '0013-long-histories': script(longHistories),
   '0014-plain-names': script(plainNames),
   '0015-card-references': script(cardReferences),
+  '0019-search-keys': searchKeys,
 };
 
 export function migratorOf(db: Database): Migrator {
@@ -52,6 +55,7 @@ export function migratorOf(db: Database): Migrator {
 
 /** Safe to run twice at once: the migrator and pg-boss each take a lock. */
 export async function migrate(databaseUrl: string, log: Logger): Promise<void> {
+  await requireUnicode(databaseUrl, log);
   await using db = openDatabase(databaseUrl, log);
 
   const { error } = await migratorOf(db).migrateToLatest();

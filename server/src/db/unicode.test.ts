@@ -1,5 +1,5 @@
 import { searchKey } from '@pots/contract';
-import { databaseBeside, nameOf, temporaryDatabase } from '@pots/dev-server/databases.ts';
+import { databaseInLocaleC } from '@pots/dev-server/testing/database-in-locale-c.ts';
 import { sql } from 'kysely';
 import { expect, test } from 'vitest';
 import { createLog } from '../log.ts';
@@ -7,19 +7,6 @@ import { openDatabase } from './database.ts';
 import { migrate, migratorOf } from './migrate.ts';
 
 const log = createLog('error');
-
-async function databaseInLocaleC(encoding: string) {
-  const database = await temporaryDatabase('test');
-  await using db = openDatabase(databaseBeside('postgres'), log);
-  const name = sql.id(nameOf(database.url));
-
-  await sql`drop database ${name}`.execute(db);
-  await sql`create database ${name} template template0 locale 'C' encoding ${sql.lit(encoding)}`.execute(
-    db,
-  );
-
-  return database;
-}
 
 test('a database that is not UTF-8 is left untouched, with what to do', async () => {
   await using database = await databaseInLocaleC('SQL_ASCII');

@@ -17,7 +17,6 @@ export const taskNames = [
   'reconcile',
   'send-mail',
   'forget-expired-sign-ins',
-  'summarise-histories',
 ] as const;
 
 /**
@@ -37,8 +36,8 @@ export interface Jobs {
 }
 
 const EVERY_MINUTE = '* * * * *';
-/** For a task that reads every account to find its work. In UTC. */
-const RARER_SWEEPS: Partial<Record<TaskName, string>> = { 'summarise-histories': '30 2 * * *' };
+/** Tasks of earlier releases, whose schedules would go on making jobs. */
+const RETIRED_TASKS = ['summarise-histories'];
 
 export async function installJobs(databaseUrl: string): Promise<void> {
   const boss = new PgBoss({ connectionString: databaseUrl, supervise: false, schedule: false });
@@ -48,6 +47,7 @@ export async function installJobs(databaseUrl: string): Promise<void> {
     // The sweep is the retry.
     await boss.createQueue(task, { retryLimit: 0, heartbeatSeconds: 30, deleteAfterSeconds: 3600 });
   }
+  for (const task of RETIRED_TASKS) await boss.deleteQueue(task);
 
   await boss.stop();
 }
@@ -72,7 +72,7 @@ export async function openJobs(databaseUrl: string, log: Logger): Promise<Jobs> 
         await boss.work(task, { batchSize: 1000, pollingIntervalSeconds: 0.5 }, () =>
           run(task).catch(failJob),
         );
-        await boss.schedule(task, RARER_SWEEPS[task] ?? EVERY_MINUTE);
+        await boss.schedule(task, EVERY_MINUTE);
       }
     },
 

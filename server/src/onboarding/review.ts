@@ -87,16 +87,16 @@ export function decideIdentity(
       .returning(['customerId', 'attempt'])
       .executeTakeFirstOrThrow(() => new Refusal('not_found'));
 
-    const { firstName, authUid } = await transaction
+    const { authUid, ...names } = await transaction
       .updateTable('customers')
       .set({ kycState: verdict.decision })
       .where('id', '=', customerId)
-      .returning(['firstName', 'authUid'])
+      .returning(['firstName', 'lastName', 'authUid'])
       .executeTakeFirstOrThrow();
 
     if (verdict.decision === 'approved') {
       const iban = await openAccount(desk, transaction, customerId);
-      await queueMail(desk, transaction, authUid, approvalLetter(firstName, iban));
+      await queueMail(desk, transaction, authUid, approvalLetter(names, iban));
 
       return { action: 'approved an identity', customerId };
     }
@@ -106,7 +106,7 @@ export function decideIdentity(
       desk,
       transaction,
       authUid,
-      rejectionLetter(firstName, verdict.rejectionReason, canResubmit),
+      rejectionLetter(names, verdict.rejectionReason, canResubmit),
     );
 
     return { action: 'rejected an identity', customerId, detail: verdict.rejectionReason.en };

@@ -1,4 +1,4 @@
-import { searchKey, type Payee } from '@pots/contract';
+import { holdsEveryWord, searchKey, type Payee } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -49,7 +49,5 @@ function completes(typed: Typed, payee: Payee): boolean {
   const typedIban = typed.iban.toUpperCase().replace(/[^A-Z\d]/gu, '');
   if (typedName === name && typedIban === payee.iban) return false;
 
-  return (
-    payee.iban.includes(typedIban) && typedName.split(' ').every((word) => name.includes(word))
-  );
+  return payee.iban.includes(typedIban) && holdsEveryWord(payee.payeeName, typed.payeeName);
 }

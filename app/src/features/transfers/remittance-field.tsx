@@ -1,4 +1,4 @@
-import { parsePaymentReference } from '@pots/contract';
+import { parseReferenceTo } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
@@ -6,6 +6,7 @@ import { Button } from '../../ui/button.tsx';
 import { FormField } from '../../ui/form.tsx';
 import { LONG_TEXT_SCALE } from '../../ui/input.tsx';
 import { Notice } from '../../ui/notice.tsx';
+import { useOnChange } from '../../ui/use-on-change.ts';
 import type { TransferForm } from './transfer-form.ts';
 
 // Many an invoice number would pass for one of the shorter kinds.
@@ -14,13 +15,14 @@ const UNMISTAKABLE_REFERENCE = /^(?:RF|\d{16})/u;
 /** The description, or the payment reference that takes its place. */
 export function RemittanceField({ form }: { form: TransferForm }): ReactNode {
   const { t } = useTranslation('transfers');
-  const [remittance, description] = useWatch({
+  const [remittance, description, iban] = useWatch({
     control: form.control,
-    name: ['remittance', 'description'],
+    name: ['remittance', 'description', 'iban'],
   });
   const isReference = remittance === 'reference';
-  const isMisplaced = !isReference && looksLikeReference(description);
+  const isMisplaced = !isReference && looksLikeReference(description, iban);
   const other = isReference ? 'description' : 'reference';
+  useOnChange(iban, () => form.trigger('reference'));
 
   function switchOver(): void {
     if (isMisplaced) form.setValue('reference', description);
@@ -60,8 +62,8 @@ export function RemittanceField({ form }: { form: TransferForm }): ReactNode {
   );
 }
 
-function looksLikeReference(text: string): boolean {
-  const reference = parsePaymentReference(text);
+function looksLikeReference(text: string, iban: string): boolean {
+  const reference = parseReferenceTo(iban, text);
 
   return reference.ok && UNMISTAKABLE_REFERENCE.test(reference.value);
 }

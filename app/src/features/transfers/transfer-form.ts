@@ -7,6 +7,7 @@ import {
   parseIban,
   parseName,
   parsePaymentReference,
+  parseReferenceTo,
   type Overview,
 } from '@pots/contract';
 import { useForm, type UseFormReturn } from 'react-hook-form';
@@ -58,8 +59,8 @@ export function useTransferForm(start: Routes['Transfer'] = {}): TransferForm {
         description: ruled((text, { remittance }) =>
           remittance === 'description' ? parseDescription(text) : NOT_SENT,
         ),
-        reference: ruled((text, { remittance }) =>
-          remittance === 'reference' ? parsePaymentReference(text) : NOT_SENT,
+        reference: ruled((text, { remittance, iban = '' }) =>
+          remittance === 'reference' ? parseReferenceTo(iban, text) : NOT_SENT,
         ),
       }),
     ),

@@ -8,7 +8,7 @@ export function personalFacts(details: PersonalDetails): Record<string, string |
   const { street, postcode, city, country } = details;
 
   return {
-    'First name': details.firstName,
+    'First name': details.firstName || 'None: has only one name',
     'Last name': details.lastName,
     Born: date(details.birthDate),
     Address: `${street}, ${postcode} ${city}, ${countryNames.of(country)}`,
