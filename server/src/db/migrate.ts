@@ -21,6 +21,8 @@ import { cardReferences } from './migrations/0015-card-references.ts';
 import { cardReservations } from './migrations/0018-card-reservations.ts';
 import { installations } from './migrations/0017-installations.ts';
 import { closingAndTopups } from './migrations/0020-closing-and-topups.ts';
+import { searchKeys } from './migrations/0019-search-keys.ts';
+import { requireUnicode } from './require-unicode.ts';
 
 function script(text: string): Migration {
   return {
@@ -50,6 +52,7 @@ const migrations = {
   '0018-card-reservations': script(cardReservations),
   '0017-installations': script(installations),
   '0020-closing-and-topups': script(closingAndTopups),
+  '0019-search-keys': searchKeys,
 };
 
 export function migratorOf(db: Database): Migrator {
@@ -58,6 +61,7 @@ export function migratorOf(db: Database): Migrator {
 
 /** Safe to run twice at once: the migrator and pg-boss each take a lock. */
 export async function migrate(databaseUrl: string, log: Logger): Promise<void> {
+  await requireUnicode(databaseUrl, log);
   await using db = openDatabase(databaseUrl, log);
 
   const { error } = await migratorOf(db).migrateToLatest();
