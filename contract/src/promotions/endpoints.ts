@@ -2,10 +2,13 @@ import { z } from 'zod';
 import type { EndpointTable } from '../endpoint.ts';
 import { id, instant, nothing } from '../fields.ts';
 
+const wording = z.object({ title: z.string(), body: z.string() });
+
 const promotionSchema = z.object({
   id,
-  title: z.string(),
-  body: z.string(),
+  ...wording.shape,
+  // Optional, because a phone's offline cache can hold a promotion without it.
+  translations: z.object({ nl: wording.optional() }).optional(),
   startsAt: instant,
   endsAt: instant,
 });
@@ -13,7 +16,8 @@ export type Promotion = z.output<typeof promotionSchema>;
 
 export const promotionEndpoints = {
   promotions: {
-    summary: "The promotions that are running, and the bank's time, by which they end.",
+    summary:
+      "The promotions that are running, and the bank's time, by which they end. `title` and `body` are for readers whose language is not in `translations`.",
     method: 'GET',
     path: '/promotions',
     access: 'accountHolder',

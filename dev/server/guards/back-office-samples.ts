@@ -1,11 +1,10 @@
 import { randomUUID } from 'node:crypto';
 import { basename } from 'node:path/posix';
 import { addDays, daySchema } from '@pots/contract';
-import { listForOperators } from '@pots/server/exceptions/exceptions.ts';
 import { inviteOperator } from '@pots/server/operators/invitations.ts';
+import { offerPasswordReset } from '@pots/server/operators/password-resets.ts';
 import type { TestBank } from '../test-bank.ts';
 import { sampleRequests } from '../testing/sample-requests.ts';
-import { landlord } from '../testing/samples.ts';
 import { Scene } from '../testing/scene.ts';
 import type { TestCustomer } from '../testing/test-customer.ts';
 import { TestOperator } from '../testing/test-operator.ts';
@@ -24,25 +23,26 @@ export interface VisitSample {
   query?: Fields;
 }
 
-const note = 'Checked by phone';
-const promotion = {
+export const samplePromotion = {
   title: 'Spring',
   body: 'Save more',
+  dutchTitle: 'Lente',
+  dutchBody: 'Spaar meer',
   startsAt: '2027-03-01T09:00',
   endsAt: '2027-04-01T09:00',
 };
 
 const samples: Record<string, (office: Office) => VisitSample | Promise<VisitSample>> = {
-  async '/admin/sign-in'({ bank }) {
-    const { email, password } = await bank.signedInOperator();
-    return { form: { email, password } };
-  },
+  '/admin/invitations/:token': async ({ bank }) => ({
+    parameter: basename(await inviteOperator(bank.server.bank)),
+  }),
 
-  async '/admin/invitations/:token'({ bank }) {
-    const { name, email, password } = new TestOperator(bank);
-    const link = await inviteOperator(bank.server.bank);
+  async '/admin/password-resets/:token'({ bank }) {
+    const forgetful = await bank.signedInOperator();
 
-    return { parameter: basename(link), form: { name, email, password } };
+    return {
+      parameter: basename(await offerPasswordReset(bank.server.bank, await forgetful.id())),
+    };
   },
 
   async '/admin/codes/:challengeId'({ bank }) {
@@ -59,21 +59,16 @@ const samples: Record<string, (office: Office) => VisitSample | Promise<VisitSam
   }),
 
   async '/admin/identity/:id'({ bank }) {
-    const decided = await newestId(bank, 'identitySubmissions');
     await (await bank.registeredCustomer()).submitIdentity();
 
-    return {
-      parameter: await newestId(bank, 'identitySubmissions'),
-      form: { verdict: 'other', ownWords: 'The photo is blurred' },
-      query: { decided },
-    };
+    return { parameter: await newestId(bank, 'identitySubmissions') };
   },
 
   async '/admin/recoveries/:id'({ bank }) {
     const her = new Scene(bank, await bank.approvedCustomer());
     await her.api.sendRecoverySelfie(await sampleRequests.sendRecoverySelfie(her));
 
-    return { parameter: await newestId(bank, 'recoveries'), form: { decision: 'approved' } };
+    return { parameter: await newestId(bank, 'recoveries') };
   },
 
   '/admin/customers': () => ({ query: { q: 'de Vries' } }),
@@ -87,31 +82,16 @@ const samples: Record<string, (office: Office) => VisitSample | Promise<VisitSam
       .executeTakeFirstOrThrow();
     const [latest] = await customer.transactions();
 
-    return {
-      parameter: customerId,
-      form: { state: 'open', reason: note },
-      query: { cursor: latest?.id },
-    };
+    return { parameter: customerId, query: { cursor: latest?.id } };
   },
 
-  async '/admin/exceptions/:id'({ bank, customer }) {
+  async '/admin/exceptions/:id'({ bank }) {
     const unknownCard = { accountId: randomUUID(), cardId: randomUUID() };
     const refund = { type: 'refund', id: randomUUID(), amountCents: 1_00 } as const;
     await bank.cardNetwork.tellPots({ ...refund, ...unknownCard });
 
-    const { iban } = await customer.overview();
-    return { parameter: await newestId(bank, 'exceptions'), form: { note, iban } };
+    return { parameter: await newestId(bank, 'exceptions') };
   },
-  '/admin/exceptions/:id/verdict': async (office) => ({
-    parameter: await stuckPayment(office),
-    form: { verdict: 'failed', note },
-  }),
-  '/admin/exceptions/:id/retry': async (office) => ({
-    parameter: await stuckPayment(office, await office.bank.approvedCustomer()),
-  }),
-
-  '/admin/rates': () => ({ form: nextRate() }),
-  '/admin/rates/schedule': () => ({ form: nextRate() }),
 
   async '/admin/rates/:id'({ bank, operator }) {
     const { annualPercent, validFrom } = nextRate();
@@ -120,19 +100,23 @@ const samples: Record<string, (office: Office) => VisitSample | Promise<VisitSam
     return { parameter: await newestId(bank, 'interestRates') };
   },
 
-  '/admin/promotions/new': () => ({ form: promotion }),
   '/admin/promotions/:id': async ({ operator }) => ({
-    parameter: basename((await operator.submit('/admin/promotions/new', promotion)).path),
-    form: promotion,
+    parameter: basename((await operator.submit('/admin/promotions/new', samplePromotion)).path),
   }),
 
-  async '/admin/operators/:id'({ bank }) {
-    await bank.signedInOperator();
-    return { parameter: await newestId(bank, 'operators') };
-  },
+  '/admin/operators/:id': async ({ bank }) => ({
+    parameter: await (await bank.signedInOperator()).id(),
+  }),
 
   '/admin/audit-log': () => ({ query: { before: 10 } }),
 };
+
+export async function openOffice(bank: TestBank): Promise<Office> {
+  const customer = await bank.approvedCustomer();
+  await bank.payIn(customer, { amountCents: 1000_00 });
+
+  return { bank, customer, operator: await bank.signedInOperator() };
+}
 
 /** A photo or a button below a page shares that page's parameter. A plain page needs no sample. */
 export async function sampleVisit(office: Office, path: string): Promise<VisitSample> {
@@ -145,30 +129,18 @@ export async function sampleVisit(office: Office, path: string): Promise<VisitSa
   return { parameter: (await samples[page](office)).parameter };
 }
 
-async function stuckPayment({ bank, customer }: Office, ourPayee?: TestCustomer): Promise<string> {
-  const { accountId } = await customer.overview();
-  const { iban } = ourPayee ? await ourPayee.overview() : landlord;
-  const potId = (await customer.mainPot()).id;
-  const { id } = await customer.transfer({ ...landlord, iban, potId, amountCents: 1_00 });
-
-  const kind = ourPayee ? 'stuck_between_customers' : 'stuck_payment';
-  await listForOperators(bank.server.bank, { kind, reference: id, accountId, detail: 'Stuck' });
-
-  return newestId(bank, 'exceptions');
-}
-
 let lastRateDay = daySchema.parse('2028-01-01');
 
 /** A day takes one rate. */
-function nextRate(): { annualPercent: string; validFrom: string } {
+export function nextRate(): { annualPercent: string; validFrom: string } {
   lastRateDay = addDays(lastRateDay, 1);
 
-  return { annualPercent: '1.5', validFrom: lastRateDay };
+  return { annualPercent: '0.75', validFrom: lastRateDay };
 }
 
-async function newestId(
+export async function newestId(
   { db }: TestBank,
-  table: 'identitySubmissions' | 'recoveries' | 'exceptions' | 'interestRates' | 'operators',
+  table: 'identitySubmissions' | 'recoveries' | 'exceptions' | 'interestRates',
 ): Promise<string> {
   const rows = await db.selectFrom(table).select('id').orderBy('id').execute();
 

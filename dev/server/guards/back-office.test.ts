@@ -1,7 +1,8 @@
 import { expect } from 'vitest';
 import { changesTo } from './awkward-values.ts';
-import { sampleVisit } from './back-office-samples.ts';
-import { newSessionOf, openBrowser } from './browser.ts';
+import { buttonsOf } from './back-office-buttons.ts';
+import { openOffice, sampleVisit, type VisitSample } from './back-office-samples.ts';
+import { newSessionOf, openBrowser, versionShown } from './browser.ts';
 import { withMalformedBodies, withOddAddresses } from './malformed-requests.ts';
 import { probe } from './probe.ts';
 import { backOfficeRoutesOf, nameOf } from './routes.ts';
@@ -18,23 +19,25 @@ const OPEN_TO_ANYONE = [
   'POST /admin/sign-in',
   'GET /admin/invitations/:token',
   'POST /admin/invitations/:token',
+  'GET /admin/password-resets/:token',
+  'POST /admin/password-resets/:token',
   'GET /admin/codes/:challengeId',
   'POST /admin/codes/:challengeId',
   'POST /admin/sign-out',
 ];
 
 const test = base
-  .extend('office', { scope: 'file' }, async ({ bankOfThisFile: bank }) => {
-    const customer = await bank.approvedCustomer();
-    await bank.payIn(customer, { amountCents: 1000_00 });
-
-    return { bank, customer, operator: await bank.signedInOperator() };
-  })
+  .extend('office', { scope: 'file' }, ({ bankOfThisFile }) => openOffice(bankOfThisFile))
   .extend('visits', { scope: 'file' }, ({ office }) =>
-    Array.fromAsync(backOfficeRoutesOf(office.bank), async (route) => ({
-      route,
-      sample: await sampleVisit(office, route.path),
-    })),
+    Array.fromAsync(backOfficeRoutesOf(office.bank), async (route) => {
+      const button = buttonsOf(office).find((one) => one.route === route);
+
+      return {
+        route,
+        button,
+        sample: await (button?.prepare() ?? sampleVisit(office, route.path)),
+      };
+    }),
   )
   .extend('signIn', ({ bank, office }) => async () => {
     return openBrowser(bank, await newSessionOf(bank, office.operator));
@@ -108,8 +111,10 @@ test('every route serves an operator, and stands up to odd paths and query strin
   visits,
   signIn,
 }) => {
-  for (const { route, sample } of visits) {
-    const good = (await signIn())(route, sample);
+  for (const { route, button, sample } of visits) {
+    const browser = await signIn();
+    const _version = button && (await versionShown(bank, browser(button.page, sample)));
+    const good = browser(route, sample, { _version });
 
     const { status, headers } = await probe(bank, good);
 
@@ -121,20 +126,22 @@ test('every route serves an operator, and stands up to odd paths and query strin
 
 test('every form and query string stands up to awkward values in each field', async ({
   bank,
-  office,
   visits,
   signIn,
 }) => {
   const browser = await signIn();
 
-  for (const { route, sample: first } of visits) {
-    const isForm = route.method !== 'GET';
-    let sample = isForm ? undefined : first;
+  for (const { route, button, sample: first } of visits) {
+    let sample: VisitSample | undefined;
 
-    for await (const change of changesTo((isForm ? first.form : first.query) ?? {})) {
-      sample ??= await sampleVisit(office, route.path);
+    for await (const change of changesTo((button ? first.form : first.query) ?? {})) {
+      sample ??= (await button?.prepare()) ?? first;
+      const _version = button && (await versionShown(bank, browser(button.page, sample)));
 
-      const { status, changes } = await probe(bank, browser(route, sample, change));
+      const { status, changes } = await probe(
+        bank,
+        browser(route, sample, { _version, ...change }),
+      );
 
       expect(status, nameOf(route)).toBeOneOf([200, 303, 404, 422]);
       // A case is decided once, and after that would stop every value at the door.

@@ -1,8 +1,9 @@
+import { randomUUID } from 'node:crypto';
 import { SESSION_COOKIE } from '@pots/server/admin/session.ts';
 import { startSession } from '@pots/server/operators/sessions.ts';
 import type { RawRequest } from '../raw-requests.ts';
 import type { TestBank } from '../test-bank.ts';
-import { csrfTokenIn, type TestOperator } from '../testing/test-operator.ts';
+import { tokensIn, type TestOperator } from '../testing/test-operator.ts';
 import { asText } from './awkward-values.ts';
 import type { VisitSample } from './back-office-samples.ts';
 import type { Route } from './routes.ts';
@@ -22,7 +23,7 @@ export async function openBrowser(bank: TestBank, session?: string): Promise<Bro
   const page = await fetch(`${bank.url}/admin/sign-in`, {
     headers: { cookie: cookies.join('; ') },
   });
-  const _csrf = csrfTokenIn(await page.text());
+  const { _csrf } = tokensIn(await page.text());
   cookies.push(...page.headers.getSetCookie().map((line) => line.replace(/;.*/u, '')));
   const cookie = cookies.join('; ');
 
@@ -39,19 +40,20 @@ export async function openBrowser(bank: TestBank, session?: string): Promise<Bro
       method,
       path,
       headers,
-      body: encode({ ...form, _csrf, ...change }, FORM_VALUE_LENGTH),
+      body: encode({ ...form, _key: randomUUID(), _csrf, ...change }, FORM_VALUE_LENGTH),
     };
   };
 }
 
-export async function newSessionOf(bank: TestBank, { email }: TestOperator): Promise<string> {
-  const { id } = await bank.db
-    .selectFrom('operators')
-    .select('id')
-    .where('email', '=', email)
-    .executeTakeFirstOrThrow();
+/** Opens a page, and returns the version that its forms carry. */
+export async function versionShown(bank: TestBank, page: RawRequest): Promise<string | undefined> {
+  const response = await fetch(bank.url + page.path, page);
 
-  return startSession(bank.server.bank, id);
+  return tokensIn(await response.text())._version;
+}
+
+export async function newSessionOf(bank: TestBank, operator: TestOperator): Promise<string> {
+  return startSession(bank.server.bank, await operator.id());
 }
 
 /** An array becomes a field that is sent more than once. */

@@ -5,28 +5,31 @@ import type { Stage } from './stage.ts';
 
 const NEW_RATE_CHANCE = 0.25;
 const WITHDRAWAL_CHANCE = 0.3;
+const MISTAKE_CHANCE = 0.3;
 const HIGHEST_MILLI_PERCENT = 9000;
 
-/** Now and then an operator announces a rate, or withdraws one that `witness` sees announced. */
+/** Now and then an operator announces a rate, or replaces or withdraws one that has not accrued. */
 export async function maybeChangeRates(witness: Customer, random: Random): Promise<void> {
   const { rates, today } = witness.stage.calendar;
-  const announced = rates.keys().find((firstDay) => firstDay > today);
+  const announced = rates.keys().find((day) => day >= today);
 
   if (announced && random.chance(WITHDRAWAL_CHANCE)) await withdrawRate(witness, announced);
-  if (random.chance(NEW_RATE_CHANCE)) await scheduleRate(witness.stage, random);
+  if (!random.chance(NEW_RATE_CHANCE)) return;
+
+  const firstDay = daysAfter(today, random.pick([0, 1, 15, 40]));
+  await scheduleRate(witness.stage, firstDay, random);
+  if (random.chance(MISTAKE_CHANCE)) await scheduleRate(witness.stage, firstDay, random);
 }
 
-async function scheduleRate(stage: Stage, random: Random): Promise<void> {
+async function scheduleRate(stage: Stage, firstDay: string, random: Random): Promise<void> {
   const { calendar, tally } = stage;
-  const firstDay = daysAfter(calendar.today, random.pick([0, 1, 15, 40]));
   const milliPercent = random.between(0, HIGHEST_MILLI_PERCENT);
-  if (calendar.rates.has(firstDay)) return;
 
   const operator = await stage.operatorOnDuty();
   await operator.scheduleRate((milliPercent / 1000).toFixed(3), firstDay);
 
+  tally.events.add(calendar.rates.has(firstDay) ? 'rate replaced' : 'rate scheduled');
   calendar.rates.set(firstDay, milliPercent);
-  tally.events.add('rate scheduled');
 }
 
 async function withdrawRate({ phone, stage }: Customer, firstDay: string): Promise<void> {

@@ -10,8 +10,14 @@ export interface Visit {
   html: string;
 }
 
-export function csrfTokenIn(html: string): string {
-  return /name="_csrf" value="([^"]+)"/u.exec(html)?.[1] ?? '';
+// An id in a form's address names what it acts on, and that has a page of its own.
+const PAGE_OF_THING = /^\/admin\/\w+\/[\da-f-]{36}/u;
+
+/** The hidden `_csrf`, `_key` and `_version` of a page's forms. */
+export function tokensIn(html: string): Record<string, string> {
+  const inputs = html.matchAll(/name="(_\w+)" value="([^"]+)"/gu);
+
+  return Object.fromEntries(inputs.map(([, name = '', value = '']) => [name, value]));
 }
 
 /** Someone at the back office, through a browser with cookies and no JavaScript. */
@@ -47,10 +53,16 @@ export class TestOperator {
     fields: Record<string, string>,
     action: string = path,
   ): Promise<Visit> {
-    const { html } = await this.open(path);
-    const _csrf = csrfTokenIn(html);
+    const page = await this.open(PAGE_OF_THING.exec(action)?.[0] ?? path);
 
-    return this.open(action, { method: 'POST', body: new URLSearchParams({ _csrf, ...fields }) });
+    return this.send(page, fields, action);
+  }
+
+  /** Posts the form of a page that was opened earlier. */
+  send(page: Visit, fields: Record<string, string>, action: string = page.path): Promise<Visit> {
+    const body = new URLSearchParams({ ...tokensIn(page.html), ...fields });
+
+    return this.open(action, { method: 'POST', body });
   }
 
   async join(invitation?: string): Promise<this> {
@@ -63,6 +75,16 @@ export class TestOperator {
 
   typeCode({ path }: Visit): Promise<Visit> {
     return this.submit(path, { code: this.#world.mailbox.codeFor(this.email) });
+  }
+
+  async id(): Promise<string> {
+    const { id } = await this.#world.server.bank.db
+      .selectFrom('operators')
+      .select('id')
+      .where('email', '=', this.email)
+      .executeTakeFirstOrThrow();
+
+    return id;
   }
 
   /** The page of a customer's latest identity submission. */
@@ -88,15 +110,18 @@ export class TestOperator {
   }
 
   scheduleRate(annualPercent: string, validFrom: string): Promise<Visit> {
-    return this.submit('/admin/rates', { annualPercent, validFrom }, '/admin/rates/schedule');
+    const change = { annualPercent, percentAgain: annualPercent, validFrom };
+
+    return this.submit('/admin/rates', change, '/admin/rates/schedule');
   }
 
   /** Times are in Amsterdam, as "2027-01-31T09:00". Returns the promotion's page. */
   async publishPromotion(
-    content: Record<'title' | 'body' | 'startsAt' | 'endsAt', string>,
+    content: Record<'title' | 'body' | 'startsAt' | 'endsAt', string> &
+      Partial<Record<'dutchTitle' | 'dutchBody', string>>,
   ): Promise<string> {
     const { path } = await this.submit('/admin/promotions/new', content);
-    await this.submit(path, {}, `${path}/published`);
+    await this.submit(path, content, `${path}/published`);
 
     return path;
   }

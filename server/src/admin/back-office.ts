@@ -9,6 +9,7 @@ import type { Bank } from '../bank.ts';
 import { asOverload } from '../overloaded.ts';
 import { assets } from './assets.ts';
 import { sendPage } from './page.ts';
+import { answerRepeats } from './repeats.ts';
 import { routesOn } from './section.ts';
 import { auditLogSection } from './sections/audit-log.ts';
 import { booksSection } from './sections/books.ts';
@@ -19,7 +20,7 @@ import { operatorsSection } from './sections/operators.ts';
 import { promotionsSection } from './sections/promotions.ts';
 import { ratesSection } from './sections/rates.ts';
 import { recoveriesSection } from './sections/recoveries.ts';
-import { cookieOptions, requireOperator, sessionToken } from './session.ts';
+import { cookieOptions, CSRF_COOKIE, requireOperator, sessionToken } from './session.ts';
 import { signInRoutes } from './sign-in-routes.ts';
 
 const SECTIONS = [
@@ -51,6 +52,8 @@ export async function backOffice(http: FastifyInstance, { bank }: { bank: Bank }
   });
   await http.register(formBody);
   await http.register(cookie);
+  // First, because signing in or out changes the session that a repeat's CSRF token was made for.
+  answerRepeats(http, bank);
   await protectFromForgery(http, bank);
 
   http.decorateRequest('operator');
@@ -70,6 +73,7 @@ export async function backOffice(http: FastifyInstance, { bank }: { bank: Bank }
 /** Every form needs a token that belongs to the session it was drawn for. */
 async function protectFromForgery(http: FastifyInstance, { settings }: Bank): Promise<void> {
   await http.register(csrfProtection, {
+    cookieKey: CSRF_COOKIE,
     cookieOpts: cookieOptions(settings),
     getUserInfo: sessionToken,
     csrfOpts: { hmacKey: settings.tokenSecret },
@@ -107,11 +111,20 @@ function sendErrorPage(
   }
 
   request.log.error({ reqId: request.id, err: error }, 'back office request failed');
-  return sendNotice(reply.status(500), 'Something went wrong', 'Try again in a moment.');
+  return sendNotice(
+    reply.status(500),
+    'Something went wrong',
+    'Open the page again in a moment. If you sent a form, check there whether it worked.',
+  );
 }
 
 function sendNotFound(reply: FastifyReply): Promise<FastifyReply> {
-  return sendNotice(reply.status(404), 'Not found', 'This link is wrong, used or out of date.');
+  const text =
+    reply.request.method === 'POST'
+      ? 'Your form changed nothing: what it was about has been dealt with, or is gone.'
+      : 'This link is wrong, used or out of date.';
+
+  return sendNotice(reply.status(404), 'Not found', text);
 }
 
 function sendNotice(reply: FastifyReply, title: string, text: string): Promise<FastifyReply> {

@@ -3,26 +3,30 @@ import type { FastifyReply } from 'fastify';
 import { z } from 'zod';
 import { checked } from '../http/problems.ts';
 import type { Html } from './html.ts';
-import { csrfField, sendPage, type Page } from './page.ts';
+import { formTokens, sendPage, type Page } from './page.ts';
+
+const CAME_TOO_LATE =
+  'Your form came too late and changed nothing: this is no longer as your page showed it. Here is how it stands now.';
 
 /** What a page needs to draw its form, empty or as it was refused. */
 export interface Form {
-  csrf: Html;
+  /** The hidden fields without which it is not accepted. */
+  hidden: Html;
   /** A refusal of the form as a whole. */
   refusal?: string;
-  /** What was typed in a field, and what is wrong with it. */
-  of(name: string): { name: string; value?: string; error?: string };
+  /** What was typed in a field, or else its `stored` value, and what is wrong with it. */
+  of(name: string, stored?: string): { name: string; value?: string; error?: string };
 }
 
 const typedText = z.record(z.string(), z.string()).catch({});
 
 export function emptyForm(reply: FastifyReply): Form {
-  return { csrf: csrfField(reply), of: (name) => ({ name }) };
+  return { hidden: formTokens(reply), of: (name, stored) => ({ name, value: stored }) };
 }
 
 /**
  * Acts on a posted form, and goes on to the address or the page that `act` returns. A form that is
- * refused is shown again, with its faults and what was typed.
+ * refused is shown again, with its faults and what was typed. `not_found` means that it came too late.
  */
 export async function submitForm<Schema extends z.ZodType>(
   reply: FastifyReply,
@@ -37,12 +41,13 @@ export async function submitForm<Schema extends z.ZodType>(
   } catch (error) {
     if (!(error instanceof Refusal)) throw error;
 
+    const refusal = error.code === 'not_found' ? CAME_TOO_LATE : `${error.message}.`;
     const form: Form = {
-      csrf: csrfField(reply),
-      refusal: error.errors ? undefined : `${error.message}.`,
-      of: (name) => ({
+      hidden: formTokens(reply),
+      refusal: error.errors ? undefined : refusal,
+      of: (name, stored) => ({
         name,
-        value: name === 'password' ? undefined : typed[name],
+        value: name === 'password' ? undefined : (typed[name] ?? stored),
         error: error.errors?.find(({ field }) => field === name)?.detail,
       }),
     };

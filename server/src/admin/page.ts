@@ -1,7 +1,9 @@
+import { randomUUID } from 'node:crypto';
 import type { FastifyReply } from 'fastify';
 import { html } from 'hono/html';
 import type { Operator } from '../operators/sessions.ts';
 import { htmlDocument, sendHtml, type Html } from './html.ts';
+import { hiddenField } from './parts.ts';
 import { sessionToken } from './session.ts';
 
 const MENU = {
@@ -28,7 +30,7 @@ export function sendPage(reply: FastifyReply, { title, body }: Page): Promise<Fa
       <a class="brand" href="/admin">Pots <span>Back office</span></a>
       ${operator && operatorMenu(reply, operator)}
     </header>
-    <main class="stack">${body}</main>`;
+    <main class="stack settles">${body}</main>`;
 
   return sendHtml(
     reply,
@@ -36,11 +38,11 @@ export function sendPage(reply: FastifyReply, { title, body }: Page): Promise<Fa
   );
 }
 
-/** The hidden field without which no form is accepted. */
-export function csrfField(reply: FastifyReply): Html {
-  const token = reply.generateCsrf({ userInfo: sessionToken(reply.request) });
+/** Every form's CSRF token, and the key that tells sending it again from filling it in again. */
+export function formTokens(reply: FastifyReply): Html {
+  const csrfToken = reply.generateCsrf({ userInfo: sessionToken(reply.request) });
 
-  return html`<input type="hidden" name="_csrf" value="${token}" />`;
+  return html`${hiddenField('_csrf', csrfToken)} ${hiddenField('_key', randomUUID())}`;
 }
 
 function operatorMenu(reply: FastifyReply, { name }: Operator): Html {
@@ -53,7 +55,7 @@ function operatorMenu(reply: FastifyReply, { name }: Operator): Html {
 
   return html`<nav aria-label="Sections">${links}</nav>
     <form class="row" method="post" action="/admin/sign-out">
-      ${csrfField(reply)} <span>${name}</span>
+      ${formTokens(reply)} <span>${name}</span>
       <button class="on-header">Sign out</button>
     </form>`;
 }

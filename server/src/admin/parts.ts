@@ -81,16 +81,13 @@ export function table<Row>(
   </div>`;
 }
 
-/** A button that posts by itself. */
-export function actionButton(
-  csrf: Html,
-  address: string,
-  label: string,
-  look: '' | 'quiet' | 'danger' = '',
-): Html {
-  return html`<form method="post" action="${address}">
-    ${csrf}<button class="${look}">${label}</button>
-  </form>`;
+/** Keeps what was typed in view, on a page that no longer has the field. */
+export function unsentText({ value }: { value?: string }): Html | undefined {
+  return notice('neutral', value && html`You had typed: <q>${value}</q>`);
+}
+
+export function hiddenField(name: string, value: string): Html {
+  return html`<input type="hidden" name="${name}" value="${value}" />`;
 }
 
 interface Field {

@@ -286,6 +286,17 @@ button.on-header {
   color: #ffffff;
 }
 
+/* The second half of a double click can land on the next page, where it must press nothing. */
+.settles :is(a, button) {
+  animation: ignore-clicks 500ms;
+}
+@keyframes ignore-clicks {
+  from,
+  to {
+    pointer-events: none;
+  }
+}
+
 .scrolls {
   padding-block: 8px;
   overflow-x: auto;

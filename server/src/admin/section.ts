@@ -1,5 +1,6 @@
-import { parseDescription, ruled } from '@pots/contract';
+import { parseDescription, Refusal, ruled } from '@pots/contract';
 import type { FastifyInstance, FastifyRequest } from 'fastify';
+import { html } from 'hono/html';
 import { z } from 'zod';
 import type { Desk } from '../audit/audit-log.ts';
 import type { Bank } from '../bank.ts';
@@ -7,6 +8,8 @@ import { checked } from '../http/problems.ts';
 import type { Operator } from '../operators/sessions.ts';
 import { emptyForm, submitForm, type Form } from './forms.ts';
 import { sendPage, type Page } from './page.ts';
+import { hiddenField, notice } from './parts.ts';
+import { inTurn, versionOf } from './versions.ts';
 
 /** One request by a signed-in operator. */
 export interface Visit {
@@ -14,20 +17,31 @@ export interface Visit {
   /** The `:id` in the path, where it has one. */
   id: string;
   query: unknown;
+}
+
+export interface FormVisit extends Visit {
   form: Form;
 }
 
 export type Draw = (visit: Visit) => Page | Promise<Page>;
 
+/** A page with forms, which are all about one thing. So a list has links, and no button in a row. */
+export interface FormPage {
+  /** Reads that thing. A form is refused if it reads differently than when the page was drawn. */
+  subject: (visit: Visit) => Promise<unknown>;
+  draw: (visit: FormVisit) => Page | Promise<Page>;
+}
+
 interface Routes {
   page(path: string, draw: Draw): void;
+  formPage(path: string, page: FormPage): void;
   /** `act` returns the address or the page to go on to. After a refusal `page` is drawn again. */
   form<Schema extends z.ZodType>(
     path: string,
-    form: { schema: Schema; page: Draw },
-    act: (visit: Visit, values: z.output<Schema>) => Promise<string | Page>,
+    form: { schema: Schema; page: FormPage },
+    act: (visit: FormVisit, values: z.output<Schema>) => Promise<string | Page>,
   ): void;
-  jpeg(path: string, read: (visit: Omit<Visit, 'form'>) => Promise<Buffer>): void;
+  jpeg(path: string, read: (visit: Visit) => Promise<Buffer>): void;
 }
 
 /** One item of the back office's menu. It adds its pages and forms. */
@@ -36,10 +50,14 @@ export type Section = (routes: Routes) => void;
 export const noFields = z.object({});
 export const requiredLine = ruled(parseDescription).refine(Boolean, 'must not be empty');
 
-const pathSchema = z.object({ id: z.uuid().default('') });
+/** The subject of a form that makes something new. */
+export const nothingYet: FormPage['subject'] = () => Promise.resolve(null);
+
+const pathSchema = z.object({ id: z.uuid().toLowerCase().default('') });
+const versionSchema = z.looseObject({ _version: z.string().optional() });
 
 export function routesOn(http: FastifyInstance, bank: Bank): Routes {
-  function visitOf(request: FastifyRequest): Omit<Visit, 'form'> {
+  function visitOf(request: FastifyRequest): Visit {
     const desk = { ...bank, operatorId: request.getDecorator<Operator>('operator').id };
 
     return { desk, id: checked(pathSchema, request.params).id, query: request.query };
@@ -47,17 +65,29 @@ export function routesOn(http: FastifyInstance, bank: Bank): Routes {
 
   return {
     page(path, draw) {
+      http.get(path, async (request, reply) => sendPage(reply, await draw(visitOf(request))));
+    },
+
+    formPage(path, page) {
       http.get(path, async (request, reply) =>
-        sendPage(reply, await draw({ ...visitOf(request), form: emptyForm(reply) })),
+        sendPage(reply, await drawFormPage(page, visitOf(request), emptyForm(reply))),
       );
     },
 
     form(path, { schema, page }, act) {
       http.post(path, (request, reply) => {
-        const visit = { ...visitOf(request), form: emptyForm(reply) };
+        const visit = visitOf(request);
+        const drawAgain = (form: Form): Promise<Page> => drawFormPage(page, visit, form);
 
-        return submitForm(reply, { schema, page: (form) => page({ ...visit, form }) }, (values) =>
-          act(visit, values),
+        return submitForm(reply, { schema: versionSchema, page: drawAgain }, (typed) =>
+          inTurn(bank.db, visit.id || path, async () => {
+            // Before the fields, or a typing error would renew a stale form without a word.
+            const version = versionOf(await page.subject(visit));
+            if (version !== typed._version) throw new Refusal('not_found');
+
+            const form = withVersion(emptyForm(reply), version);
+            return act({ ...visit, form }, checked(schema, typed));
+          }),
         );
       });
     },
@@ -69,4 +99,16 @@ export function routesOn(http: FastifyInstance, bank: Bank): Routes {
       });
     },
   };
+}
+
+async function drawFormPage(page: FormPage, visit: Visit, form: Form): Promise<Page> {
+  // Before drawing, so that the version is never newer than what the page shows.
+  const version = versionOf(await page.subject(visit));
+  const { title, body } = await page.draw({ ...visit, form: withVersion(form, version) });
+
+  return { title, body: html`${notice('warning', form.refusal)} ${body}` };
+}
+
+function withVersion(form: Form, version: string): Form {
+  return { ...form, hidden: html`${form.hidden} ${hiddenField('_version', version)}` };
 }

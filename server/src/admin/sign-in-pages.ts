@@ -8,15 +8,7 @@ export function signInPage(form: Form): Page {
   return formPage(form, {
     title: 'Sign in',
     intro: 'For operators of Pots. We e-mail you a code next.',
-    fields: [
-      emailField(form),
-      field({
-        ...form.of('password'),
-        label: 'Password',
-        type: 'password',
-        autocomplete: 'current-password',
-      }),
-    ],
+    fields: [emailField(form), passwordField(form, 'current-password')],
     action: 'Continue',
   });
 }
@@ -28,13 +20,17 @@ export function joinPage(form: Form): Page {
     fields: [
       field({ ...form.of('name'), label: 'Name', autocomplete: 'name' }),
       emailField(form),
-      field({
-        ...form.of('password'),
-        label: 'Password',
-        type: 'password',
-        autocomplete: 'new-password',
-      }),
+      passwordField(form, 'new-password'),
     ],
+    action: 'Continue',
+  });
+}
+
+export function newPasswordPage(form: Form, email: string): Page {
+  return formPage(form, {
+    title: 'Choose a new password',
+    intro: `It needs at least 10 characters. We then e-mail a code to ${email}.`,
+    fields: [passwordField(form, 'new-password')],
     action: 'Continue',
   });
 }
@@ -58,6 +54,10 @@ function emailField(form: Form): Html {
   });
 }
 
+function passwordField(form: Form, autocomplete: 'current-password' | 'new-password'): Html {
+  return field({ ...form.of('password'), label: 'Password', type: 'password', autocomplete });
+}
+
 function formPage(
   form: Form,
   {
@@ -72,7 +72,7 @@ function formPage(
     body: html`<form class="card narrow stack" method="post">
       <h1>${title}</h1>
       <p class="muted">${intro}</p>
-      ${notice('warning', form.refusal)} ${form.csrf} ${fields}
+      ${notice('warning', form.refusal)} ${form.hidden} ${fields}
       <button>${action}</button>
     </form>`,
   };

@@ -8,12 +8,18 @@ export interface Desk extends Bank {
   operatorId: string;
 }
 
+/** A command on the server has no operator, and only part of the bank. */
+export type DeskOrCommand = Pick<Bank, 'db' | 'clock' | 'settings'> & { operatorId?: string };
+
 interface Deed {
   /** Reads on from the operator's name: "blocked an account". */
   action: string;
   customerId?: string;
   detail?: string;
 }
+
+/** The one action that changes nothing. */
+export const LOOKED_AT_PHOTO = 'looked at a photo';
 
 export interface AuditEntry {
   position: number;
@@ -38,6 +44,20 @@ export function audited(
       .values({ operatorId, ...deed, detail, createdAt: clock.now() })
       .execute();
   });
+}
+
+export function lastChangeByOperator(
+  { db }: Bank,
+  customerId: string,
+): Promise<Pick<AuditEntry, 'position'> | undefined> {
+  return db
+    .selectFrom('auditLog')
+    .select('position')
+    .where('customerId', '=', customerId)
+    .where('action', '<>', LOOKED_AT_PHOTO)
+    .orderBy('position', 'desc')
+    .limit(1)
+    .executeTakeFirst();
 }
 
 /** A page of the log, newest first. */

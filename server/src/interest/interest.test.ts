@@ -80,6 +80,21 @@ test('a new rate counts from its first day', async () => {
   expect(await interestPaid(anna)).toEqual([7_60]);
 });
 
+test('15% that is replaced by 1.5% before midnight is never paid', async () => {
+  const { bank, anna } = await saver(36_500_00);
+  await (await bank.signedInOperator()).scheduleRate('15', '2027-01-01');
+
+  await bank.advanceTo('2027-01-01T23:59:59+01:00');
+  const operator = await bank.signedInOperator();
+  await operator.scheduleRate('1.5', '2027-01-01');
+
+  bank.setClock('2027-01-02T00:00:00+01:00');
+  expect((await operator.scheduleRate('1.4', '2027-01-01')).status).toBe(422);
+  await bank.finishDueWork();
+
+  expect(await accruals(anna, '2027-01-01')).toMatchObject([{ accruedMilliCents: 150_000 }]);
+});
+
 test('missed nights accrue on their own balances, and late interest counts from the first', async () => {
   const { bank, anna } = await saver(1000_00);
   await bank.advanceTo('2027-01-30T03:00:00+01:00');

@@ -1,75 +1,146 @@
 import { randomUUIDv7 as newId } from 'node:crypto';
-import { Refusal } from '@pots/contract';
+import { addDays, Refusal } from '@pots/contract';
 import { sql, type RawBuilder } from 'kysely';
 import { audited, type Desk } from '../audit/audit-log.ts';
 import type { Bank } from '../bank.ts';
-import { today } from '../clock.ts';
+import { today, type Clock } from '../clock.ts';
+import type { Database } from '../db/database.ts';
 import { faultyField } from '../http/problems.ts';
+import type { Letters } from '../mail/letters.ts';
 import { queueMailToAllCustomers } from '../mail/outbox.ts';
-import { rateChangeLetter, withdrawalLetter, type RateChange } from './letters.ts';
-import { rateOn } from './rates.ts';
+import {
+  correctionLetter,
+  rateChangeLetter,
+  withdrawalLetter,
+  type RateChange,
+} from './letters.ts';
+import { findRate, rateOn } from './rates.ts';
 
-export interface YearlyCost {
+const ONE_POINT_MILLI_PERCENT = 1000;
+
+interface Consequences {
+  /** The rate that was announced for the same first day. */
+  replaced: RateChange | undefined;
+  /** The percentage of the day before, or the replaced one, if that is more than one point away. */
+  jumpsFrom: string | undefined;
+}
+
+export interface RatePreview extends Consequences {
+  /** What a year at today's balances would cost the bank, without the change and with it. */
   beforeCents: number;
   afterCents: number;
 }
 
-/** What a year at today's balances would cost the bank, without the change and with it. */
-export async function previewRate(bank: Bank, change: RateChange): Promise<YearlyCost> {
-  refuseBackdating(bank, change);
-  const { annualPercent, capCents } = await rateOn(bank.db, change.validFrom);
+export async function previewRate({ db, clock }: Bank, change: RateChange): Promise<RatePreview> {
+  const consequences = await checkChange(db, clock, change);
+  const { annualPercent, capCents } = await rateOn(db, change.validFrom);
 
-  const eligible = bank.db
+  const eligible = db
     .selectFrom('pots')
     .select(sql`least(sum(balance_cents), ${capCents})`.as('cents'))
     .groupBy('accountId');
   const costAt = (percent: string): RawBuilder<number> =>
     sql`(coalesce(sum(cents), 0) * ${percent} / 100)::bigint`;
 
-  return bank.db
+  const cost = await db
     .selectFrom(eligible.as('eligible'))
     .select([
       costAt(annualPercent).as('beforeCents'),
       costAt(change.annualPercent).as('afterCents'),
     ])
     .executeTakeFirstOrThrow();
+
+  return { ...consequences, ...cost };
 }
 
-export function scheduleRate(desk: Desk, change: RateChange): Promise<void> {
+/** It takes the place of a rate with the same first day. A jump must have been typed twice. */
+export function scheduleRate(
+  desk: Desk,
+  { percentAgain, ...change }: RateChange & { percentAgain?: string },
+): Promise<void> {
   return audited(desk, async (transaction) => {
-    await sql`lock table interest_rates in row exclusive mode`.execute(transaction);
-    refuseBackdating(desk, change);
-    const { capCents } = await rateOn(transaction, change.validFrom);
+    await lockRates(transaction);
+    const { replaced, jumpsFrom } = await checkChange(transaction, desk.clock, change);
 
+    const isTypedTwice = percentAgain && distance(percentAgain, change.annualPercent) === 0;
+    if (jumpsFrom && !isTypedTwice) throw faultyField('percentAgain', 'is not the rate above');
+
+    const { capCents } = await rateOn(transaction, change.validFrom);
+    // With an id of its own, so that a page about the replaced rate cannot withdraw this one.
+    const rate = { id: newId(), ...change, capCents };
     await transaction
       .insertInto('interestRates')
-      .values({ id: newId(), ...change, capCents })
-      .onConflict((conflict) => conflict.doNothing())
-      .returning('id')
-      .executeTakeFirstOrThrow(() => faultyField('validFrom', 'already has a rate'));
-    await queueMailToAllCustomers(desk, transaction, rateChangeLetter(change));
+      .values(rate)
+      .onConflict((conflict) => conflict.column('validFrom').doUpdateSet(rate))
+      .execute();
 
-    return { action: 'scheduled a rate', detail: describe(change) };
+    const letter = replaced ? correctionLetter(change, replaced) : rateChangeLetter(change);
+    await tellCustomers(desk, transaction, change, letter);
+
+    return replaced
+      ? {
+          action: 'replaced a rate',
+          detail: `${describe(change)}, was ${Number(replaced.annualPercent)}%`,
+        }
+      : { action: 'scheduled a rate', detail: describe(change) };
   });
 }
 
-/** A rate that has come into force is not found. */
+/** A rate whose first day has ended has earned interest, and is not found. */
 export function withdrawRate(desk: Desk, id: string): Promise<void> {
   return audited(desk, async (transaction) => {
+    await lockRates(transaction);
     const change = await transaction
       .deleteFrom('interestRates')
       .where('id', '=', id)
-      .where('validFrom', '>', today(desk.clock))
+      .where('validFrom', '>=', today(desk.clock))
       .returningAll()
       .executeTakeFirstOrThrow(() => new Refusal('not_found'));
-    await queueMailToAllCustomers(desk, transaction, withdrawalLetter(change));
+
+    const { annualPercent } = await rateOn(transaction, change.validFrom);
+    await tellCustomers(desk, transaction, change, withdrawalLetter(change, annualPercent));
 
     return { action: 'withdrew a rate', detail: describe(change) };
   });
 }
 
-function refuseBackdating({ clock }: Bank, { validFrom }: RateChange): void {
+/** Take it before reading the clock. The night's accrual then waits for a change made at 23:59:59. */
+async function lockRates(transaction: Database): Promise<void> {
+  await sql`lock table interest_rates in share row exclusive mode`.execute(transaction);
+}
+
+async function checkChange(
+  db: Database,
+  clock: Clock,
+  { annualPercent, validFrom }: RateChange,
+): Promise<Consequences> {
   if (validFrom < today(clock)) throw faultyField('validFrom', 'must be today or later');
+
+  const replaced = await findRate(db, { validFrom });
+  if (replaced && distance(replaced.annualPercent, annualPercent) === 0) {
+    throw faultyField('validFrom', 'already has this rate');
+  }
+
+  const dayBefore = await rateOn(db, addDays(validFrom, -1));
+  const jumpsFrom = [dayBefore.annualPercent, replaced?.annualPercent].find(
+    (percent) => percent && distance(percent, annualPercent) > ONE_POINT_MILLI_PERCENT,
+  );
+
+  return { replaced, jumpsFrom };
+}
+
+/** In thousandths of a percent, which is as fine as a rate gets. */
+function distance(percent: string, otherPercent: string): number {
+  return Math.round(Math.abs(Number(percent) - Number(otherPercent)) * 1000);
+}
+
+function tellCustomers(
+  bank: Bank,
+  transaction: Database,
+  { validFrom }: RateChange,
+  letter: Letters,
+): Promise<void> {
+  return queueMailToAllCustomers(bank, transaction, letter, `rate from ${validFrom}`);
 }
 
 function describe({ annualPercent, validFrom }: RateChange): string {

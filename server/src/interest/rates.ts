@@ -1,6 +1,8 @@
 import type { Day, Interest, Overview } from '@pots/contract';
 import type { Database } from '../db/database.ts';
 
+export type Rate = Interest['rates'][number];
+
 export function rateOn(db: Database, day: Day): Promise<Overview['rate']> {
   return db
     .selectFrom('interestRates')
@@ -11,6 +13,17 @@ export function rateOn(db: Database, day: Day): Promise<Overview['rate']> {
     .executeTakeFirstOrThrow();
 }
 
-export function allRates(db: Database): Promise<Interest['rates']> {
+export function findRate(
+  db: Database,
+  which: { id: string } | { validFrom: Day },
+): Promise<Rate | undefined> {
+  return db
+    .selectFrom('interestRates')
+    .selectAll()
+    .where((where) => where.and(which))
+    .executeTakeFirst();
+}
+
+export function allRates(db: Database): Promise<Rate[]> {
   return db.selectFrom('interestRates').selectAll().orderBy('validFrom', 'desc').execute();
 }

@@ -1,6 +1,6 @@
 import { limits, Refusal, type Language, type PhotoKind } from '@pots/contract';
 import { sql, type Selectable } from 'kysely';
-import { audited, type Desk } from '../audit/audit-log.ts';
+import { audited, LOOKED_AT_PHOTO, type Desk } from '../audit/audit-log.ts';
 import type { Bank } from '../bank.ts';
 import type { Tables } from '../db/tables.ts';
 import { queueMail } from '../mail/outbox.ts';
@@ -67,7 +67,7 @@ export async function lookAtPhoto(
     .where((where) => where.and(which))
     .executeTakeFirstOrThrow(() => new Refusal('not_found'));
 
-  await audited(desk, async () => ({ action: 'looked at a photo', customerId, detail: kind }));
+  await audited(desk, async () => ({ action: LOOKED_AT_PHOTO, customerId, detail: kind }));
 
   return unsealPhoto(desk.settings, id, sealedJpeg);
 }

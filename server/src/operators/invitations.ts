@@ -1,12 +1,10 @@
-import { audited } from '../audit/audit-log.ts';
+import { audited, type DeskOrCommand } from '../audit/audit-log.ts';
 import { hashToken, randomToken } from '../auth/random-token.ts';
 import type { Bank } from '../bank.ts';
 import { after, DAY_MS } from '../clock.ts';
 
 /** Returns a link with which one person can become an operator. */
-export async function inviteOperator(
-  desk: Pick<Bank, 'db' | 'clock' | 'settings'> & { operatorId?: string },
-): Promise<string> {
+export async function inviteOperator(desk: DeskOrCommand): Promise<string> {
   const token = randomToken();
   const expiresAt = after(desk.clock.now(), DAY_MS);
 

@@ -1,15 +1,21 @@
 import { Refusal } from '@pots/contract';
 import { audited, type Desk } from '../audit/audit-log.ts';
-import type { Bank } from '../bank.ts';
+import type { Database } from '../db/database.ts';
 import type { Tables } from '../db/tables.ts';
+import { signOutEverywhere } from './sessions.ts';
 
 export type ListedOperator = Omit<Tables['operators'], 'passwordHash'>;
 
-export function allOperators({ db }: Bank): Promise<ListedOperator[]> {
+export function allOperators(
+  db: Database,
+  filter: { id?: string; email?: string } = {},
+): Promise<ListedOperator[]> {
   return db
     .selectFrom('operators')
     .select(['id', 'name', 'email', 'createdAt', 'disabledAt'])
+    .where((where) => where.and(filter))
     .orderBy('name')
+    .orderBy('id')
     .execute();
 }
 
@@ -34,9 +40,28 @@ export function disableOperator(desk: Desk, id: string): Promise<void> {
       .returning('name')
       .executeTakeFirstOrThrow(() => new Refusal('not_found'));
 
+    await signOutEverywhere(transaction, id);
     // Otherwise they could come back in through a link of their own.
     await transaction.deleteFrom('operatorInvitations').where('invitedBy', '=', id).execute();
 
     return { action: 'disabled an operator', detail: name };
+  });
+}
+
+export function enableOperator(desk: Desk, id: string): Promise<void> {
+  return audited(desk, async (transaction) => {
+    const { name } = await transaction
+      .updateTable('operators')
+      .set({ disabledAt: null })
+      .where('id', '=', id)
+      .where('id', '<>', desk.operatorId)
+      .where('disabledAt', 'is not', null)
+      .returning('name')
+      .executeTakeFirstOrThrow(() => new Refusal('not_found'));
+
+    // A session that began just as they were disabled must not come to life.
+    await signOutEverywhere(transaction, id);
+
+    return { action: 'enabled an operator', detail: name };
   });
 }

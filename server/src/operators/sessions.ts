@@ -1,6 +1,8 @@
+import { sql } from 'kysely';
 import { hashToken, randomToken } from '../auth/random-token.ts';
 import type { Bank } from '../bank.ts';
 import { after, HOUR_MS } from '../clock.ts';
+import type { Database } from '../db/database.ts';
 
 const WORKING_DAY_MS = 10 * HOUR_MS;
 
@@ -38,4 +40,16 @@ export function operatorOfSession(
 
 export async function endSession({ db }: Bank, token: string): Promise<void> {
   await db.deleteFrom('operatorSessions').where('tokenHash', '=', hashToken(token)).execute();
+}
+
+/** Ends an operator's sessions, with every code, link and known browser that helps to a new one. */
+export async function signOutEverywhere(transaction: Database, operatorId: string): Promise<void> {
+  for (const table of ['operatorSessions', 'operatorPasswordResets', 'operatorBrowsers'] as const) {
+    await transaction.deleteFrom(table).where('operatorId', '=', operatorId).execute();
+  }
+
+  await transaction
+    .deleteFrom('challenges')
+    .where(sql`intent ->> 'operatorId'`, '=', operatorId)
+    .execute();
 }

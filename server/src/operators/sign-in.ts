@@ -7,6 +7,10 @@ import { checkCredentials, hashPassword, type Credentials } from '../auth/passwo
 import { hashToken } from '../auth/random-token.ts';
 import type { Bank } from '../bank.ts';
 import type { ChallengeIntent } from '../db/tables/sign-in.ts';
+import { faultyField } from '../http/problems.ts';
+import { knownBrowserId } from './known-browsers.ts';
+import { allOperators } from './operators.ts';
+import { finishPasswordReset } from './password-resets.ts';
 
 type Joining = Extract<ChallengeIntent, { purpose: 'operator_join' }>;
 
@@ -16,6 +20,8 @@ export async function startJoining(
   invitation: string,
   { name, email, password }: Credentials & { name: string },
 ): Promise<string> {
+  await refuseKnownAddress(bank, email);
+
   const intent: Joining = {
     purpose: 'operator_join',
     invitationHash: hashToken(invitation),
@@ -30,7 +36,7 @@ export async function startJoining(
 export async function startOperatorLogIn(
   bank: Bank,
   { email, password }: Credentials,
-  { network }: Visitor,
+  { network, browserTokenFor }: Visitor & { browserTokenFor: (operatorId: string) => string },
 ): Promise<string> {
   const owner = await bank.db
     .selectFrom('operators')
@@ -39,10 +45,12 @@ export async function startOperatorLogIn(
     .where('disabledAt', 'is', null)
     .executeTakeFirst();
 
-  const operator = await checkCredentials(bank, owner, { email, password, network });
+  const knownDeviceId = owner && (await knownBrowserId(bank, owner.id, browserTokenFor(owner.id)));
+  const visitor = { network, knownDeviceId };
+  const operator = await checkCredentials(bank, owner, { email, password, ...visitor });
 
   const intent = { purpose: 'operator_log_in', operatorId: operator.id } as const;
-  return startChallenge(bank, { email, language: 'en', intent });
+  return startChallenge(bank, { email, language: 'en', intent }, visitor);
 }
 
 /** Returns the id of the operator that the code proves someone to be. */
@@ -55,8 +63,23 @@ export async function confirmOperator(
 
   if (intent.purpose === 'operator_log_in') return intent.operatorId;
   if (intent.purpose === 'operator_join') return addOperator(bank, email, intent);
+  if (intent.purpose !== 'operator_reset_password') throw new Refusal('code_expired');
 
-  throw new Refusal('code_expired');
+  await finishPasswordReset(bank, intent);
+  return intent.operatorId;
+}
+
+/** Whoever holds an invitation could join and read the list of operators, so this reveals nothing. */
+async function refuseKnownAddress({ db }: Bank, email: string): Promise<void> {
+  const [known] = await allOperators(db, { email });
+  if (!known) return;
+
+  throw faultyField(
+    'email',
+    known.disabledAt
+      ? 'belongs to an operator who is disabled. Ask whoever invited you to enable it instead'
+      : 'belongs to an operator already. Sign in, or ask whoever invited you to reset its password',
+  );
 }
 
 async function addOperator(
@@ -64,8 +87,6 @@ async function addOperator(
   email: string,
   { invitationHash, name, passwordHash }: Joining,
 ): Promise<string> {
-  const tooLate = (): Refusal => new Refusal('code_expired');
-
   const id = newId();
 
   await audited({ db, clock, operatorId: id }, async (transaction) => {
@@ -74,14 +95,14 @@ async function addOperator(
       .where('tokenHash', '=', invitationHash)
       .where('expiresAt', '>', clock.now())
       .returning('tokenHash')
-      .executeTakeFirstOrThrow(tooLate);
+      .executeTakeFirstOrThrow(() => new Refusal('code_expired'));
 
     await transaction
       .insertInto('operators')
       .values({ id, name, email, passwordHash, createdAt: clock.now() })
       .onConflict((conflict) => conflict.doNothing())
       .returning('id')
-      .executeTakeFirstOrThrow(tooLate);
+      .executeTakeFirstOrThrow(() => new Refusal('email_taken'));
 
     return { action: 'joined', detail: email };
   });

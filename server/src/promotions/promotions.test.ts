@@ -40,7 +40,7 @@ test('customers see neither a draft nor a promotion that was ended, and do see a
   const { path } = await operator.submit('/admin/promotions/new', always);
   expect(await titles()).toEqual([]);
 
-  await operator.submit(path, {}, `${path}/published`);
+  await operator.submit(path, always, `${path}/published`);
   await operator.submit(path, { ...always, title: 'Winter bonus' });
   expect(await titles()).toEqual(['Winter bonus']);
 
@@ -48,7 +48,59 @@ test('customers see neither a draft nor a promotion that was ended, and do see a
   expect(await titles()).toEqual([]);
 });
 
+test('Publish takes the text and the start that the form shows, in both languages', async ({
+  bank,
+  anna,
+}) => {
+  bank.setClock('2028-01-10T09:00:00Z');
+  const operator = await bank.signedInOperator();
+  const draft = { ...summer, startsAt: '2028-01-01T00:00', endsAt: '2028-03-01T00:00' };
+  const { path } = await operator.submit('/admin/promotions/new', draft);
+
+  const edits = {
+    body: 'Save €50.',
+    startsAt: '2028-02-01T00:00',
+    dutchTitle: 'Bonus',
+    dutchBody: 'Spaar €50.',
+  };
+  await operator.submit(path, { ...draft, ...edits }, `${path}/published`);
+  expect((await anna.api.promotions()).promotions).toEqual([]);
+
+  bank.setClock('2028-02-01T09:00:00Z');
+  expect((await anna.api.promotions()).promotions).toMatchObject([
+    {
+      title: 'Summer bonus',
+      body: 'Save €50.',
+      translations: { nl: { title: 'Bonus', body: 'Spaar €50.' } },
+    },
+  ]);
+});
+
+test('of two edits at once one is saved, and the other is shown beside it', async ({ bank }) => {
+  const operator = await bank.signedInOperator();
+  const page = await operator.submit('/admin/promotions/new', summer);
+
+  const answers = await Promise.all(
+    ['Tulips', 'Windmills'].map((body) => operator.send(page, { ...summer, body })),
+  );
+
+  const refused = answers.filter(({ status }) => status === 422);
+  expect(refused).toHaveLength(1);
+  for (const text of ['came too late', 'Tulips', 'Windmills'])
+    expect(refused[0]?.html).toContain(text);
+});
+
+test('a typing error does not hide that the page was stale', async ({ bank }) => {
+  const operator = await bank.signedInOperator();
+  const page = await operator.submit('/admin/promotions/new', summer);
+  await operator.submit(page.path, { ...summer, title: 'Newer' });
+
+  expect((await operator.send(page, { ...summer, title: '' })).html).toContain('came too late');
+});
+
 test.for([
+  [{ dutchTitle: 'Zomerbonus', dutchBody: ' ' }, 'Dutch text is needed'],
+  [{ dutchTitle: ' ', dutchBody: 'Spaar €100.' }, 'Dutch title is needed'],
   [{ endsAt: '2027-06-01T09:00' }, 'must be after the start'],
   [{ startsAt: '2027-03-28T02:30' }, 'occurs exactly once in Amsterdam'],
 ] as const)('%j is refused, and what was typed stays', async ([change, message], { bank }) => {

@@ -1,4 +1,5 @@
 import { randomUUIDv7 as newId } from 'node:crypto';
+import { isDeepStrictEqual } from 'node:util';
 import { limits, Refusal } from '@pots/contract';
 import { audited, type Desk } from '../audit/audit-log.ts';
 import type { Bank } from '../bank.ts';
@@ -7,14 +8,14 @@ import type { Tables } from '../db/tables.ts';
 import type { Handler } from '../http/handler.ts';
 
 export type PromotionRow = Tables['promotions'];
-type Content = Omit<PromotionRow, 'id' | 'state'>;
+export type PromotionContent = Omit<PromotionRow, 'id' | 'state'>;
 
 export const promotions: Handler<'promotions'> = async ({ db, clock }) => {
   const now = clock.now();
 
   const running = await db
     .selectFrom('promotions')
-    .select(['id', 'title', 'body', 'startsAt', 'endsAt'])
+    .select(['id', 'title', 'body', 'translations', 'startsAt', 'endsAt'])
     .where('state', '=', 'published')
     .where('startsAt', '<=', now)
     .where('endsAt', '>=', now)
@@ -49,7 +50,7 @@ export function findPromotion({ db }: Bank, id: string): Promise<PromotionRow> {
 }
 
 /** Returns the id of the draft, which no customer sees until it is published. */
-export async function draftPromotion(desk: Desk, content: Content): Promise<string> {
+export async function draftPromotion(desk: Desk, content: PromotionContent): Promise<string> {
   const id = newId();
 
   await audited(desk, async (transaction) => {
@@ -63,26 +64,31 @@ export async function draftPromotion(desk: Desk, content: Content): Promise<stri
   return id;
 }
 
-export function changePromotion(
+/** Saving what is already there leaves no line in the audit log. */
+export async function changePromotion(
   desk: Desk,
   id: string,
-  change: Content | { state: 'published' | 'ended' },
+  change: Partial<PromotionContent> & { state?: 'published' | 'ended' },
 ): Promise<void> {
-  return audited(desk, async (transaction) => {
-    const promotion = await transaction
-      .updateTable('promotions')
-      .set(change)
-      .where('id', '=', id)
-      .returningAll()
-      .executeTakeFirstOrThrow(() => new Refusal('not_found'));
+  const stored = await findPromotion(desk, id);
+  const changed = { ...stored, ...change };
+  if (isDeepStrictEqual(changed, stored)) return;
 
-    return {
-      action: `${'state' in change ? change.state : 'edited'} a promotion`,
-      detail: describe(promotion),
-    };
+  await audited(desk, async (transaction) => {
+    await transaction.updateTable('promotions').set(change).where('id', '=', id).execute();
+
+    return { action: `${change.state ?? 'edited'} a promotion`, detail: describe(changed) };
   });
 }
 
-function describe({ title, body, startsAt, endsAt }: Content): string {
-  return `${title}, ${toBankTime(startsAt)} to ${toBankTime(endsAt)}: ${body}`;
+function describe({
+  title,
+  body,
+  translations: { nl },
+  startsAt,
+  endsAt,
+}: PromotionContent): string {
+  const inDutch = nl ? ` In Dutch, ${nl.title}: ${nl.body}` : '';
+
+  return `${title}, ${toBankTime(startsAt)} to ${toBankTime(endsAt)}: ${body}${inDutch}`;
 }

@@ -2,7 +2,7 @@ import { formatIban, fullName, isLinkedTo, type Overview } from '@pots/contract'
 import { html } from 'hono/html';
 import { z } from 'zod';
 import { readActivity } from '../../activity/pages.ts';
-import { readAuditLog } from '../../audit/audit-log.ts';
+import { lastChangeByOperator, readAuditLog } from '../../audit/audit-log.ts';
 import { findCustomer, type CustomerFile } from '../../customers/customers.ts';
 import { euros } from '../../euros.ts';
 import { checked } from '../../http/problems.ts';
@@ -10,8 +10,9 @@ import { identityCases } from '../../onboarding/review.ts';
 import { readOverview } from '../../pots/overview.ts';
 import type { Form } from '../forms.ts';
 import type { Html } from '../html.ts';
-import { badge, facts, field, inWords, notice, table, time } from '../parts.ts';
-import type { Draw, Visit } from '../section.ts';
+import type { Page } from '../page.ts';
+import { badge, facts, field, inWords, table, time } from '../parts.ts';
+import type { FormPage, FormVisit, Visit } from '../section.ts';
 import { auditTable } from './audit-log.ts';
 import { personalFacts } from './personal-details.ts';
 
@@ -34,7 +35,16 @@ const STATE_FORMS = {
   },
 };
 
-export const customerPage: Draw = async (visit) => {
+export const customerPage: FormPage = {
+  // Not the balance: an account that is being emptied must not slip away from its block.
+  subject: async ({ desk, id }) => [
+    (await findCustomer(desk, id)).state,
+    await lastChangeByOperator(desk, id),
+  ],
+  draw: drawCustomer,
+};
+
+async function drawCustomer(visit: FormVisit): Promise<Page> {
   const { desk, id: customerId, form } = visit;
   const customer = await findCustomer(desk, customerId);
   const account = customer.accountId ? await readOverview(desk, customer.accountId) : undefined;
@@ -55,7 +65,7 @@ export const customerPage: Draw = async (visit) => {
       <h2>What operators did</h2>
       ${auditTable(await readAuditLog(desk, { customerId }))}`,
   };
-};
+}
 
 export function stateBadge({ state, kycState }: CustomerFile): Html {
   return badge(state === 'open' ? 'good' : 'warning', inWords(state ?? kycState));
@@ -86,8 +96,7 @@ function stateForm({ state }: Overview, form: Form): Html {
   return html`<form class="card stack" method="post">
     <h2>${title}</h2>
     <p class="muted">${text}</p>
-    ${notice('warning', form.refusal)} ${form.csrf}
-    ${field({ ...form.of('reason'), label: 'Reason' })}
+    ${form.hidden} ${field({ ...form.of('reason'), label: 'Reason' })}
     <button class="${next === 'blocked' && 'danger'}" name="state" value="${next}">
       ${action}
     </button>

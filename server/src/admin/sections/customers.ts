@@ -15,7 +15,7 @@ const stateSchema = z.object({
 
 export const customersSection: Section = (routes) => {
   routes.page('/customers', searchPage);
-  routes.page('/customers/:id', customerPage);
+  routes.formPage('/customers/:id', customerPage);
 
   routes.form(
     '/customers/:id',

@@ -6,8 +6,8 @@ import { loadPendingPayments } from '../../payments/due-payments.ts';
 import type { Form } from '../forms.ts';
 import type { Html } from '../html.ts';
 import type { Page } from '../page.ts';
-import { facts, field, inWords, notice, time } from '../parts.ts';
-import type { Draw, Visit } from '../section.ts';
+import { facts, field, inWords, notice, time, unsentText } from '../parts.ts';
+import type { FormPage, FormVisit } from '../section.ts';
 
 type DrawForm = (exception: OpenException, form: Form) => Html;
 
@@ -16,7 +16,12 @@ const STUCK_FORMS: Partial<Record<string, DrawForm>> = {
   stuck_between_customers: retryForm,
 };
 
-export const exceptionPage: Draw = async (visit) => {
+export const exceptionPage: FormPage = {
+  subject: ({ desk, id }) => openExceptions(desk, { id }),
+  draw: drawException,
+};
+
+async function drawException(visit: FormVisit): Promise<Page> {
   const { desk, id, form } = visit;
 
   const [exception] = await openExceptions(desk, { id });
@@ -45,9 +50,9 @@ export const exceptionPage: Draw = async (visit) => {
         ${(stuckForm ?? resolutionForm)(exception, form)}
       </div>`,
   };
-};
+}
 
-async function endedPage({ desk, id, form }: Visit): Promise<Page> {
+async function endedPage({ desk, id, form }: FormVisit): Promise<Page> {
   if (!(await wasEverListed(desk, id))) throw new Refusal('not_found');
 
   return {
@@ -55,7 +60,7 @@ async function endedPage({ desk, id, form }: Visit): Promise<Page> {
     body: html`<section class="card narrow stack">
       <h1>This no longer needs you</h1>
       <p class="muted">It has ended by itself, or an operator has resolved it.</p>
-      ${notice('warning', form.refusal && 'Your form came too late, and changed nothing.')}
+      ${unsentText(form.of('note'))}
       <a class="button" href="/admin/exceptions">Go to Exceptions</a>
     </section>`,
   };
@@ -63,7 +68,7 @@ async function endedPage({ desk, id, form }: Visit): Promise<Page> {
 
 function resolutionForm({ id, unplaced }: OpenException, form: Form): Html {
   return html`<form class="card stack" method="post" action="/admin/exceptions/${id}">
-    ${form.csrf} ${field({ ...form.of('note'), label: 'What you did' })}
+    ${form.hidden} ${field({ ...form.of('note'), label: 'What you did' })}
     ${
       unplaced && [
         field({ ...form.of('iban'), label: 'IBAN', isOptional: true }),
@@ -85,7 +90,7 @@ function verdictForm({ id, verdict }: OpenException, form: Form): Html {
     html`<option value="${value}" ${value === chosen && 'selected'}>${label}</option>`;
 
   return html`<form class="card stack" method="post" action="/admin/exceptions/${id}/verdict">
-    ${form.csrf} ${notice('warning', error && `${error}.`)}
+    ${form.hidden} ${notice('warning', error && `${error}.`)}
     <p class="muted">
       We keep asking the provider. Ask them yourself about this reference, and mark it as failed
       only once they promise never to pay it. You cannot undo this.
@@ -104,7 +109,7 @@ function verdictForm({ id, verdict }: OpenException, form: Form): Html {
 
 function retryForm({ id }: OpenException, form: Form): Html {
   return html`<form class="card stack" method="post" action="/admin/exceptions/${id}/retry">
-    ${form.csrf}
+    ${form.hidden}
     <p class="muted">
       Both sides are our customers, and the payee may have the money already, so this cannot be
       ended by hand. The failed jobs in <a href="/admin/books">Books</a> show what holds it up. It

@@ -21,7 +21,7 @@ const verdictSchema = z.object({
 
 export const exceptionsSection: Section = (routes) => {
   routes.page('/exceptions', listPage);
-  routes.page('/exceptions/:id', exceptionPage);
+  routes.formPage('/exceptions/:id', exceptionPage);
 
   routes.form(
     '/exceptions/:id',

@@ -5,7 +5,7 @@ import { rejectionReasons } from '../../onboarding/rejection-reasons.ts';
 import type { IdentityCase, Submission } from '../../onboarding/review.ts';
 import type { Form } from '../forms.ts';
 import type { Html } from '../html.ts';
-import { badge, facts, field, notice, time } from '../parts.ts';
+import { badge, facts, field, notice, time, unsentText } from '../parts.ts';
 import { personalFacts } from './personal-details.ts';
 
 const LANGUAGES = { en: 'English', nl: 'Dutch' };
@@ -30,7 +30,7 @@ export function caseBody({ identityCase, earlier, namesakes }: Dossier, form: Fo
         ${facts({ ...personalFacts(details), 'E-mail': email, Submitted: time(submittedAt), Terms: termsVersion })}
       </section>
     </div>
-    ${!decision && html`<div class="side-by-side">${approveForm(form)} ${rejectForm(identityCase, form)}</div>`}`;
+    ${decision ? unsentText(form.of('ownWords')) : html`<div class="side-by-side">${approveForm(form)} ${rejectForm(identityCase, form)}</div>`}`;
 }
 
 export function attemptBadge({ attempt }: Submission): Html | undefined {
@@ -81,11 +81,11 @@ export function photoCard(address: string, title: string): Html {
   </section>`;
 }
 
-function approveForm({ csrf }: Form): Html {
+function approveForm({ hidden }: Form): Html {
   return html`<form class="card stack" method="post">
     <h2>Do the photos and details match?</h2>
     <p class="muted grow">Approving opens the account and e-mails the customer.</p>
-    ${csrf}
+    ${hidden}
     <button name="verdict" value="approve">Approve</button>
   </form>`;
 }
@@ -107,7 +107,7 @@ function rejectForm({ attempt, language }: IdentityCase, form: Form): Html {
       The customer reads the reason, and speaks ${LANGUAGES[language]}.
       ${attempt < limits.identitySubmissions ? 'They can try once more.' : 'This rejection is final.'}
     </p>
-    ${form.csrf}
+    ${form.hidden}
     <label
       >Reason
       <select name="verdict" required>

@@ -13,8 +13,16 @@ import {
 } from '../../onboarding/review.ts';
 import { checked } from '../../http/problems.ts';
 import type { Html } from '../html.ts';
+import type { Page } from '../page.ts';
 import { notice, table, time } from '../parts.ts';
-import { requiredLine, type Draw, type Section, type Visit } from '../section.ts';
+import {
+  requiredLine,
+  type Draw,
+  type FormPage,
+  type FormVisit,
+  type Section,
+  type Visit,
+} from '../section.ts';
 import { attemptBadge, caseBody, decisionOf } from './identity-case.ts';
 
 const readyMade = Object.keys(rejectionReasons) as (keyof typeof rejectionReasons)[];
@@ -36,7 +44,7 @@ const verdictSchema = z
 
 export const identitySection: Section = (routes) => {
   routes.page('/identity', queuePage);
-  routes.page('/identity/:id', casePage);
+  routes.formPage('/identity/:id', casePage);
 
   for (const kind of photoKinds) {
     routes.jpeg(`/identity/:id/photos/${kind}`, ({ desk, id }) =>
@@ -50,8 +58,8 @@ export const identitySection: Section = (routes) => {
     async ({ desk, id }, verdict) => {
       await decideIdentity(desk, id, verdict);
 
-      const [next] = (await identityQueue(desk)).front;
-      return `/admin/identity${next ? `/${next.id}` : ''}?decided=${id}`;
+      // Never straight to the next case, whose Approve would appear under the pointer.
+      return `/admin/identity?decided=${id}`;
     },
   );
 };
@@ -62,7 +70,10 @@ const queuePage: Draw = async (visit) => {
 
   return {
     title: 'Identity checks',
-    body: html`<h1>Identity checks</h1>
+    body: html`<div class="row">
+        <h1 class="grow">Identity checks</h1>
+        ${front[0] && html`<a class="button" href="/admin/identity/${front[0].id}">Open the next</a>`}
+      </div>
       ${front[0] && html`<p class="muted">${length} waiting, the first for ${waitOf(front[0].submittedAt, now)}.</p>`}
       ${await lastDecision(visit)}
       ${table(front, 'Nobody is waiting.', {
@@ -76,9 +87,13 @@ const queuePage: Draw = async (visit) => {
   };
 };
 
-const casePage: Draw = async (visit) => {
-  const { desk, id, form } = visit;
+const casePage: FormPage = {
+  // Its details and photos never change: a second try is a case of its own.
+  subject: async ({ desk, id }) => (await identityCases(desk, { id }))[0]?.decision,
+  draw: drawCase,
+};
 
+async function drawCase({ desk, id, form }: FormVisit): Promise<Page> {
   const [identityCase] = await identityCases(desk, { id });
   if (!identityCase) throw new Refusal('not_found');
 
@@ -90,9 +105,9 @@ const casePage: Draw = async (visit) => {
 
   return {
     title: fullName(details),
-    body: html`${await lastDecision(visit)} ${caseBody({ identityCase, earlier, namesakes }, form)}`,
+    body: caseBody({ identityCase, earlier, namesakes }, form),
   };
-};
+}
 
 async function lastDecision({ desk, query }: Visit): Promise<Html | undefined> {
   const { decided } = checked(z.object({ decided: z.uuid().optional() }), query);

@@ -7,15 +7,16 @@ import {
   recoveryQueue,
   type RecoveryCase,
 } from '../../recovery/review.ts';
-import { facts, notice, table, time } from '../parts.ts';
-import type { Draw, Section } from '../section.ts';
+import type { Page } from '../page.ts';
+import { facts, table, time } from '../parts.ts';
+import type { Draw, FormPage, FormVisit, Section } from '../section.ts';
 import { photoCard, submittedPhoto } from './identity-case.ts';
 
 const decisionSchema = z.object({ decision: z.enum(['approved', 'rejected']) });
 
 export const recoveriesSection: Section = (routes) => {
   routes.page('/recoveries', queuePage);
-  routes.page('/recoveries/:id', casePage);
+  routes.formPage('/recoveries/:id', casePage);
   routes.jpeg('/recoveries/:id/selfie', ({ desk, id }) => lookAtPhoto(desk, { recoveryId: id }));
 
   routes.form(
@@ -39,7 +40,12 @@ const queuePage: Draw = async ({ desk }) => ({
     })}`,
 });
 
-const casePage: Draw = async ({ desk, id, form }) => {
+const casePage: FormPage = {
+  subject: async ({ desk, id }) => requestOf(await findRecovery(desk, id)),
+  draw: drawCase,
+};
+
+async function drawCase({ desk, id, form }: FormVisit): Promise<Page> {
   const recovery = await findRecovery(desk, id);
   const { customerId, customerName, change, lastSeenAt } = recovery;
   const [onFile] = await identityCases(desk, { customerId });
@@ -47,7 +53,6 @@ const casePage: Draw = async ({ desk, id, form }) => {
   return {
     title: customerName,
     body: html`<h1>${customerName}</h1>
-      ${notice('warning', form.refusal)}
       <div class="side-by-side">
         ${photoCard(`/admin/recoveries/${id}/selfie`, 'New selfie')}
         ${
@@ -74,13 +79,13 @@ const casePage: Draw = async ({ desk, id, form }) => {
             Approving hands the account to whoever sent this selfie, and signs every phone out.
             Reject a photo of a screen or of a print.
           </p>
-          ${form.csrf}
+          ${form.hidden}
           <button name="decision" value="approved">Approve</button>
           <button class="danger" name="decision" value="rejected">Reject</button>
         </form>
       </div>`,
   };
-};
+}
 
 function requestOf({ change }: RecoveryCase): string {
   return 'email' in change ? `The address ${change.email}` : 'A new password';

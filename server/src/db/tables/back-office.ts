@@ -1,4 +1,4 @@
-import type { Day } from '@pots/contract';
+import type { Day, Promotion } from '@pots/contract';
 import type { Generated } from 'kysely';
 
 export interface BackOfficeTables {
@@ -18,6 +18,7 @@ export interface BackOfficeTables {
     id: string;
     title: string;
     body: string;
+    translations: NonNullable<Promotion['translations']>;
     startsAt: Date;
     endsAt: Date;
     state: 'draft' | 'published' | 'ended';
@@ -30,6 +31,9 @@ export interface BackOfficeTables {
     faults: string[];
     openingCents: Record<string, number>;
   };
+  sentForms: { id: string; sealedAnswer: Buffer | null; expiresAt: Date };
+  operatorPasswordResets: { operatorId: string; tokenHash: string; expiresAt: Date };
+  operatorBrowsers: { tokenHash: string; operatorId: string; expiresAt: Date };
   taskFailures: { task: string; message: string; times: number; lastAt: Date };
   auditLog: {
     position: Generated<number>;
