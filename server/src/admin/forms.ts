@@ -6,7 +6,7 @@ import type { Html } from './html.ts';
 import { formTokens, sendPage, type Page } from './page.ts';
 
 const CAME_TOO_LATE =
-  'Your form came too late and changed nothing: this is no longer as your page showed it. Here is how it stands now.';
+  'Your form came too late and changed nothing. This is no longer as your page showed it, so check it again.';
 
 /** What a page needs to draw its form, empty or as it was refused. */
 export interface Form {

@@ -83,7 +83,9 @@ function resolutionForm({ id, unplaced }: OpenException, form: Form): Html {
 }
 
 function verdictForm({ id, verdict }: OpenException, form: Form): Html {
-  if (verdict) return html`<p class="card empty">Marked as ${verdict}, and about to be booked.</p>`;
+  if (verdict)
+    return html`<p class="card empty">Marked as ${verdict}, and about to be booked.</p>
+      ${unsentText(form.of('note'))}`;
 
   const { value: chosen, error } = form.of('verdict');
   const option = (value: string, label: string): Html =>

@@ -20,7 +20,7 @@ export function caseBody({ identityCase, earlier, namesakes }: Dossier, form: Fo
   const { details, email, submittedAt, termsVersion, decision } = identityCase;
 
   return html`<h1>${fullName(details)} ${attemptBadge(identityCase)}</h1>
-    ${notice('neutral', decisionOf(identityCase))}
+    ${notice('neutral', decisionOf(identityCase))} ${decision && unsentText(form.of('ownWords'))}
     ${earlier && earlierNotice(earlier, identityCase)} ${namesakes.map(namesakeNotice)}
     <div class="side-by-side">
       ${submittedPhoto(identityCase, 'document', 'Identity document')}
@@ -30,7 +30,7 @@ export function caseBody({ identityCase, earlier, namesakes }: Dossier, form: Fo
         ${facts({ ...personalFacts(details), 'E-mail': email, Submitted: time(submittedAt), Terms: termsVersion })}
       </section>
     </div>
-    ${decision ? unsentText(form.of('ownWords')) : html`<div class="side-by-side">${approveForm(form)} ${rejectForm(identityCase, form)}</div>`}`;
+    ${!decision && html`<div class="side-by-side">${approveForm(form)} ${rejectForm(identityCase, form)}</div>`}`;
 }
 
 export function attemptBadge({ attempt }: Submission): Html | undefined {

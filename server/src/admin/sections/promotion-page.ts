@@ -101,7 +101,7 @@ function preview(promotion: PromotionRow): Html {
     <h2>As it is saved <small>From ${time(startsAt)} to ${time(endsAt)}</small></h2>
     <div class="side-by-side">
       ${card('en', promotion)}
-      ${translations.nl ? card('nl', translations.nl) : notice('warning', 'It has no Dutch yet, so Dutch readers get the English.')}
+      ${translations.nl ? card('nl', translations.nl) : notice('warning', 'It has no Dutch title and text yet, so all customers read the same.')}
     </div>
   </section>`;
 }

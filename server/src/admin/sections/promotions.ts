@@ -112,7 +112,7 @@ const listPage: Draw = async ({ desk }) => ({
     ${table(await allPromotions(desk), 'No promotions yet.', {
       Title: ({ id, title, translations }) =>
         html`<a href="${LIST}/${id}">${title}</a>
-          <small>${translations.nl?.title ?? 'No Dutch yet'}</small>`,
+          <small>${translations.nl?.title ?? 'Not translated'}</small>`,
       Start: ({ startsAt }) => time(startsAt),
       End: ({ endsAt }) => time(endsAt),
       State: (promotion) => stateBadge(promotion, desk.clock.now()),

@@ -18,10 +18,10 @@ export async function drawPreview({ desk, form }: FormVisit, change: RateChange)
     title: 'Preview',
     body: html`<form class="card narrow stack" method="post" action="/admin/rates/schedule">
       <h1>${percent(annualPercent)} from ${date(validFrom)}</h1>
+      ${startsToday && html`<p>It counts for all of today, and is final at midnight.</p>`}
       <p class="muted">What a year costs at today's balances. Every customer gets an e-mail.</p>
       ${facts({ 'Without the change': euros(beforeCents), 'With the change': euros(afterCents), Difference: euros(afterCents - beforeCents) })}
       ${notice('neutral', replaced && `It replaces the ${percent(replaced.annualPercent)} that was announced for that day.`)}
-      ${notice('neutral', startsToday && 'It counts for all of today, and is final at midnight.')}
       ${
         jumpsFrom && [
           notice(
