@@ -31,7 +31,7 @@ const test = base.extend<{ office: Office }>({
   },
 });
 
-test.use({ viewport: { width: 1280, height: 900 } });
+test.use({ viewport: { width: 1280, height: 1100 } });
 
 const buttonOn = (page: Page, name: string) => page.getByRole('button', { name, exact: true });
 
@@ -68,6 +68,10 @@ async function doubleClick(button: Locator) {
   const page = button.page();
   const devTools = await page.context().newCDPSession(page);
   await button.hover();
+  const pressed = await button.evaluate((element: HTMLButtonElement) => {
+    const { x, y, width, height } = element.getBoundingClientRect();
+    return { x: x + width / 2, y: y + height / 2, address: element.formAction };
+  });
 
   await devTools.send('Emulation.setCPUThrottlingRate', { rate: 4 });
   await Promise.all([
@@ -77,6 +81,20 @@ async function doubleClick(button: Locator) {
   ]);
   await devTools.send('Emulation.setCPUThrottlingRate', { rate: 1 });
   await devTools.detach();
+
+  // On a slow machine the second click never reaches the next page, so look what it would have hit.
+  expect(await page.evaluate(otherButtonsAt, pressed), 'under the pointer').toEqual([]);
+}
+
+/** Runs in the page. The buttons at this point that would send a form to another address. */
+function otherButtonsAt({ x, y, address }: { x: number; y: number; address: string }) {
+  return [...document.querySelectorAll('button')]
+    .filter((button) => {
+      const { left, right, top, bottom } = button.getBoundingClientRect();
+      return left <= x && x <= right && top <= y && y <= bottom;
+    })
+    .filter(({ form, formAction }) => form?.checkValidity() && formAction !== address)
+    .map(({ innerText }) => innerText);
 }
 
 test('a double click on any button changes what a single press does', async ({ page, office }) => {

@@ -32,6 +32,9 @@ export const samplePromotion = {
   endsAt: '2027-04-01T09:00',
 };
 
+let lastBirthDate = daySchema.parse('1970-01-01');
+let lastRateDay = daySchema.parse('2028-01-01');
+
 const samples: Record<string, (office: Office) => VisitSample | Promise<VisitSample>> = {
   '/admin/invitations/:token': async ({ bank }) => ({
     parameter: basename(await inviteOperator(bank.server.bank)),
@@ -59,7 +62,9 @@ const samples: Record<string, (office: Office) => VisitSample | Promise<VisitSam
   }),
 
   async '/admin/identity/:id'({ bank }) {
-    await (await bank.registeredCustomer()).submitIdentity();
+    // Without namesakes, so that every case has its buttons in the same place.
+    lastBirthDate = addDays(lastBirthDate, 1);
+    await (await bank.registeredCustomer()).submitIdentity({ birthDate: lastBirthDate });
 
     return { parameter: await newestId(bank, 'identitySubmissions') };
   },
@@ -128,8 +133,6 @@ export async function sampleVisit(office: Office, path: string): Promise<VisitSa
 
   return { parameter: (await samples[page](office)).parameter };
 }
-
-let lastRateDay = daySchema.parse('2028-01-01');
 
 /** A day takes one rate. */
 export function nextRate(): { annualPercent: string; validFrom: string } {

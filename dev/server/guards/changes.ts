@@ -3,7 +3,8 @@ import { sql } from 'kysely';
 
 /**
  * Has PostgreSQL note every change to any table of the bank or of a stand-in. It passes over what a
- * refusal is meant to leave: a count of attempts, and the refusal as the answer to its key.
+ * refusal is meant to leave: a count of attempts, the refusal as the answer to its key, and a form's
+ * claim that comes and goes.
  */
 export async function watchChanges(db: Database): Promise<void> {
   await sql`
@@ -33,7 +34,8 @@ export async function watchChanges(db: Database): Promise<void> {
       watched text;
     begin
       for watched in
-        select tablename from pg_tables where schemaname = 'public' and tablename <> 'attempts'
+        select tablename from pg_tables
+        where schemaname = 'public' and tablename not in ('attempts', 'sent_forms')
       loop
         execute format(
           'create trigger watch after insert or update or delete on %I

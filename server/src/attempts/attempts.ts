@@ -3,6 +3,7 @@ import { Refusal, type RefusalCode } from '@pots/contract';
 import { sql } from 'kysely';
 import type { Bank } from '../bank.ts';
 import { after, DAY_MS, HOUR_MS } from '../clock.ts';
+import type { Visitor } from './visitor.ts';
 
 interface Allowance {
   times: number;
@@ -14,7 +15,7 @@ function hourly(times: number, refusal: RefusalCode = 'too_many_attempts'): Allo
   return { times, perMs: HOUR_MS, refusal };
 }
 
-/** What a stranger can use up is never what a signed-in phone needs. */
+/** What a stranger can use up is never what a signed-in phone or a known device needs. */
 const ALLOWANCES = {
   // Without these two, five tries a code would stop nobody who can ask for new codes.
   codesToAddress: hourly(10, 'too_many_codes'),
@@ -26,6 +27,7 @@ const ALLOWANCES = {
   wrongPasswordsFromNetwork: hourly(100),
   wrongPasswordsForAddress: hourly(50),
   wrongPasswordsFromPhone: hourly(10),
+  wrongPasswordsFromKnownDevice: hourly(10),
 
   uploads: hourly(20),
   nameChecks: hourly(30),
@@ -33,6 +35,22 @@ const ALLOWANCES = {
 
 /** Whom an attempt counts against, for each allowance. A network that is unknown is null. */
 export type Charges = Partial<Record<keyof typeof ALLOWANCES, string | null>>;
+
+/** A known device is charged alone, so that strangers who use up the rest do not lock it out. */
+export function passwordCharges({ network, knownDeviceId }: Visitor, email: string): Charges {
+  if (knownDeviceId) return { wrongPasswordsFromKnownDevice: knownDeviceId };
+
+  return {
+    wrongPasswordsForAddressFromNetwork: `${email} ${network}`,
+    wrongPasswordsFromNetwork: network,
+    wrongPasswordsForAddress: email,
+  };
+}
+
+/** A known device does not share its network's codes. Its own are counted as they are mailed. */
+export function codeRequestCharges({ network, knownDeviceId }: Visitor): Charges {
+  return knownDeviceId ? {} : { codesFromNetwork: network };
+}
 
 export interface Attempt {
   /** For one that turned out to be right, or failed through no fault of the caller. */

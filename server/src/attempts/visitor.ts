@@ -8,6 +8,8 @@ const OUR_OWN_RANGES = ['loopback', 'private', 'uniqueLocal', 'linkLocal'];
 export interface Visitor {
   /** Their IPv4 address, or their IPv6 /64, in which one person can take any address. */
   network: string | null;
+  /** Set only once their phone or browser has proved that it signed in to this very log-in before. */
+  knownDeviceId?: string;
 }
 
 export function visitorOf({ ip }: FastifyRequest): Visitor {

@@ -1,6 +1,7 @@
 import { createHmac, randomInt, randomUUID } from 'node:crypto';
 import { limits, Refusal, type Language } from '@pots/contract';
 import { sql } from 'kysely';
+import type { Visitor } from '../attempts/visitor.ts';
 import type { Bank } from '../bank.ts';
 import { after, before, HOUR_MS, MINUTE_MS } from '../clock.ts';
 import type { ChallengeIntent } from '../db/tables/sign-in.ts';
@@ -17,9 +18,13 @@ export interface Challenge {
   intent: ChallengeIntent;
 }
 
-export async function startChallenge(bank: Bank, challenge: Challenge): Promise<string> {
+export async function startChallenge(
+  bank: Bank,
+  challenge: Challenge,
+  visitor?: Visitor,
+): Promise<string> {
   const id = randomUUID();
-  const code = await mailNewCode(bank, id, challenge);
+  const code = await mailNewCode(bank, id, challenge, visitor?.knownDeviceId);
 
   await bank.db
     .insertInto('challenges')
@@ -75,11 +80,12 @@ async function mailNewCode(
   bank: Bank,
   id: string,
   { email, language, intent }: Challenge,
+  knownDeviceId: string | null = null,
 ): Promise<{ codeHash: string; expiresAt: Date }> {
   const code = String(randomInt(10 ** limits.codeDigits)).padStart(limits.codeDigits, '0');
 
   const letter = intent.decoy ? decoyLetters[intent.decoy] : codeLetter(code, intent.purpose);
-  await mailCode(bank, { email, purpose: intent.purpose }, letter[language]);
+  await mailCode(bank, { email, purpose: intent.purpose, knownDeviceId }, letter[language]);
 
   return {
     codeHash: intent.decoy ? randomToken() : hashCode(bank.settings.tokenSecret, id, code),

@@ -15,6 +15,7 @@ const PURPOSES: Record<ChallengeIntent['purpose'], Record<Language, string>> = {
   recover_email: FOR_ADDRESS,
   change_email: FOR_ADDRESS,
   operator_join: TO_LOG_IN,
+  operator_reset_password: FOR_PASSWORD,
   operator_log_in: TO_LOG_IN,
 };
 

@@ -1,6 +1,14 @@
 import type { Bank } from '../bank.ts';
 import { before, DAY_MS, HOUR_MS } from '../clock.ts';
 
+const BACK_OFFICE_TABLES = [
+  'operatorSessions',
+  'operatorInvitations',
+  'operatorPasswordResets',
+  'operatorBrowsers',
+  'sentForms',
+] as const;
+
 export async function forgetExpiredSignIns({ db, clock }: Bank): Promise<void> {
   const now = clock.now();
 
@@ -13,6 +21,8 @@ export async function forgetExpiredSignIns({ db, clock }: Bank): Promise<void> {
     .where('submittedAt', 'is', null)
     .where('createdAt', '<', before(now, DAY_MS))
     .execute();
-  await db.deleteFrom('operatorSessions').where('expiresAt', '<', now).execute();
-  await db.deleteFrom('operatorInvitations').where('expiresAt', '<', now).execute();
+
+  for (const table of BACK_OFFICE_TABLES) {
+    await db.deleteFrom(table).where('expiresAt', '<', now).execute();
+  }
 }

@@ -4,15 +4,24 @@ import type { ChallengeIntent } from '../db/tables/sign-in.ts';
 import { faultyField } from '../http/problems.ts';
 import { UndeliverableAddress, type Letter } from '../mail/mailer.ts';
 
-/** Codes are counted by purpose, so a stranger who keeps registering an address blocks no log-in. */
+interface CodeRequest {
+  email: string;
+  purpose: ChallengeIntent['purpose'];
+  knownDeviceId: string | null;
+}
+
+/**
+ * Codes are counted by purpose, so a stranger who keeps registering an address blocks no log-in.
+ * Those that a known device asks for count against that device, and not against the address.
+ */
 export async function mailCode(
   bank: Bank,
-  { email, purpose }: { email: string; purpose: ChallengeIntent['purpose'] },
+  { email, purpose, knownDeviceId }: CodeRequest,
   letter: Letter,
 ): Promise<void> {
   // No password stands before the code for a forgotten one, so it gets the fewest guesses.
   const allowance = purpose === 'recover_password' ? 'recoveries' : 'codesToAddress';
-  const attempt = await countAttempt(bank, { [allowance]: `${purpose} ${email}` });
+  const attempt = await countAttempt(bank, { [allowance]: `${purpose} ${knownDeviceId ?? email}` });
 
   try {
     // Not through the outbox, which would store the code.

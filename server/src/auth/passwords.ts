@@ -1,7 +1,7 @@
 import { hash, verify } from '@node-rs/argon2';
 import { Refusal } from '@pots/contract';
 import pLimit from 'p-limit';
-import { countAttempt, type Charges } from '../attempts/attempts.ts';
+import { countAttempt, passwordCharges, type Charges } from '../attempts/attempts.ts';
 import type { Visitor } from '../attempts/visitor.ts';
 import type { Bank } from '../bank.ts';
 import { Overloaded } from '../overloaded.ts';
@@ -32,13 +32,10 @@ export interface Credentials {
 export async function checkCredentials<Owner extends { passwordHash: string }>(
   bank: Bank,
   owner: Owner | undefined,
-  { email, password, network }: Credentials & Visitor,
+  { email, password, ...visitor }: Credentials & Visitor,
 ): Promise<Owner> {
-  const isRight = await guessPassword(bank, owner?.passwordHash, password, {
-    wrongPasswordsForAddressFromNetwork: `${email} ${network}`,
-    wrongPasswordsFromNetwork: network,
-    wrongPasswordsForAddress: email,
-  });
+  const charges = passwordCharges(visitor, email);
+  const isRight = await guessPassword(bank, owner?.passwordHash, password, charges);
   if (!owner || !isRight) throw new Refusal('invalid_credentials');
 
   return owner;

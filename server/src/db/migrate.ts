@@ -18,6 +18,7 @@ import { search } from './migrations/0012-search.ts';
 import { longHistories } from './migrations/0013-long-histories.ts';
 import { plainNames } from './migrations/0014-plain-names.ts';
 import { cardReferences } from './migrations/0015-card-references.ts';
+import { backOfficeForms } from './migrations/0016-back-office-forms.ts';
 
 function script(text: string): Migration {
   return {
@@ -44,6 +45,7 @@ const migrations = {
   '0013-long-histories': script(longHistories),
   '0014-plain-names': script(plainNames),
   '0015-card-references': script(cardReferences),
+  '0016-back-office-forms': script(backOfficeForms),
 };
 
 export function migratorOf(db: Database): Migrator {

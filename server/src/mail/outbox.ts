@@ -15,19 +15,22 @@ export function queueMail(
   letters: Letters,
   otherAddress?: string,
 ): Promise<void> {
-  return queueFor(bank, transaction, sql`id = ${authUid}`, letters, otherAddress);
+  return queueFor(bank, transaction, sql`id = ${authUid}`, letters, { otherAddress });
 }
 
-export function queueMailToAllCustomers(
+/** Unsent letters on the same topic are dropped: they are outdated, and could arrive after this one. */
+export async function queueMailToAllCustomers(
   bank: Bank,
   transaction: Database,
   letters: Letters,
+  topic: string,
 ): Promise<void> {
   const hasAccount = sql`id in (
     select auth_uid from customers join accounts on customer_id = customers.id
     where state <> 'closed')`;
 
-  return queueFor(bank, transaction, hasAccount, letters);
+  await transaction.deleteFrom('outgoingMail').where('topic', '=', topic).execute();
+  await queueFor(bank, transaction, hasAccount, letters, { topic });
 }
 
 async function queueFor(
@@ -35,13 +38,14 @@ async function queueFor(
   transaction: Database,
   logins: RawBuilder<unknown>,
   letters: Letters,
-  otherAddress?: string,
+  { otherAddress, topic = null }: { otherAddress?: string; topic?: string | null },
 ): Promise<void> {
   const recipient = otherAddress ?? sql`email`;
 
   await sql`
-    insert into outgoing_mail (id, recipient, subject, text, due_at)
-    select gen_random_uuid(), ${recipient}, letter ->> 'subject', letter ->> 'text', ${clock.now()}
+    insert into outgoing_mail (id, recipient, subject, text, due_at, topic)
+    select gen_random_uuid(), ${recipient}, letter ->> 'subject', letter ->> 'text', ${clock.now()},
+      ${topic}
     from logins
     join jsonb_each(${letters}) as letters (language, letter) using (language)
     where ${logins}`.execute(transaction);

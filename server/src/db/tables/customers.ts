@@ -37,7 +37,13 @@ export interface CustomerTables {
     sealedJpeg: Buffer;
     uploadedAt: Date;
   };
-  outgoingMail: DueWork & { id: string; recipient: string; subject: string; text: string };
+  outgoingMail: DueWork & {
+    id: string;
+    recipient: string;
+    subject: string;
+    text: string;
+    topic: string | null;
+  };
 }
 
 export interface PersonalDetails {

@@ -96,4 +96,10 @@ type TrueIntent =
       change: LoginChange;
     }
   | { purpose: 'operator_join'; invitationHash: string; name: string; passwordHash: string }
+  | {
+      purpose: 'operator_reset_password';
+      operatorId: string;
+      tokenHash: string;
+      passwordHash: string;
+    }
   | { purpose: 'operator_log_in'; operatorId: string };
