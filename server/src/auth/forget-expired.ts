@@ -2,6 +2,14 @@ import type { Bank } from '../bank.ts';
 import { before, DAY_MS, HOUR_MS } from '../clock.ts';
 import { signOutUnusedPhones } from './sign-out.ts';
 
+const BACK_OFFICE_TABLES = [
+  'operatorSessions',
+  'operatorInvitations',
+  'operatorPasswordResets',
+  'operatorBrowsers',
+  'sentForms',
+] as const;
+
 export async function forgetExpiredSignIns(bank: Bank): Promise<void> {
   const { db, clock } = bank;
   const now = clock.now();
@@ -16,6 +24,8 @@ export async function forgetExpiredSignIns(bank: Bank): Promise<void> {
     .where('submittedAt', 'is', null)
     .where('createdAt', '<', before(now, DAY_MS))
     .execute();
-  await db.deleteFrom('operatorSessions').where('expiresAt', '<', now).execute();
-  await db.deleteFrom('operatorInvitations').where('expiresAt', '<', now).execute();
+
+  for (const table of BACK_OFFICE_TABLES) {
+    await db.deleteFrom(table).where('expiresAt', '<', now).execute();
+  }
 }

@@ -23,6 +23,7 @@ import { installations } from './migrations/0017-installations.ts';
 import { closingAndTopups } from './migrations/0020-closing-and-topups.ts';
 import { searchKeys } from './migrations/0019-search-keys.ts';
 import { requireUnicode } from './require-unicode.ts';
+import { backOfficeForms } from './migrations/0016-back-office-forms.ts';
 
 function script(text: string): Migration {
   return {
@@ -53,6 +54,7 @@ const migrations = {
   '0017-installations': script(installations),
   '0020-closing-and-topups': script(closingAndTopups),
   '0019-search-keys': searchKeys,
+  '0016-back-office-forms': script(backOfficeForms),
 };
 
 export function migratorOf(db: Database): Migrator {

@@ -5,7 +5,7 @@ import { rejectionReasons } from '../../onboarding/rejection-reasons.ts';
 import type { IdentityCase, Submission } from '../../onboarding/review.ts';
 import type { Form } from '../forms.ts';
 import type { Html } from '../html.ts';
-import { badge, facts, field, notice, time } from '../parts.ts';
+import { badge, facts, field, notice, time, unsentText } from '../parts.ts';
 import { personalFacts } from './personal-details.ts';
 
 const LANGUAGES = { en: 'English', nl: 'Dutch' };
@@ -20,7 +20,7 @@ export function caseBody({ identityCase, earlier, namesakes }: Dossier, form: Fo
   const { details, email, submittedAt, termsVersion, decision } = identityCase;
 
   return html`<h1>${fullName(details)} ${attemptBadge(identityCase)}</h1>
-    ${notice('neutral', decisionOf(identityCase))}
+    ${notice('neutral', decisionOf(identityCase))} ${decision && unsentText(form.of('ownWords'))}
     ${earlier && earlierNotice(earlier, identityCase)} ${namesakes.map(namesakeNotice)}
     <div class="side-by-side">
       ${submittedPhoto(identityCase, 'document', 'Identity document')}
@@ -81,11 +81,11 @@ export function photoCard(address: string, title: string): Html {
   </section>`;
 }
 
-function approveForm({ csrf }: Form): Html {
+function approveForm({ hidden }: Form): Html {
   return html`<form class="card stack" method="post">
     <h2>Do the photos and details match?</h2>
     <p class="muted grow">Approving opens the account and e-mails the customer.</p>
-    ${csrf}
+    ${hidden}
     <button name="verdict" value="approve">Approve</button>
   </form>`;
 }
@@ -107,7 +107,7 @@ function rejectForm({ attempt, language }: IdentityCase, form: Form): Html {
       The customer reads the reason, and speaks ${LANGUAGES[language]}.
       ${attempt < limits.identitySubmissions ? 'They can try once more.' : 'This rejection is final.'}
     </p>
-    ${form.csrf}
+    ${form.hidden}
     <label
       >Reason
       <select name="verdict" required>
