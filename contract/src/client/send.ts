@@ -1,5 +1,6 @@
 import { hasBody, type Endpoint } from '../endpoint.ts';
 import { NoAnswer, problemSchema, Refusal } from '../refusals.ts';
+import { errorOfStatus } from './proxy-answers.ts';
 import { receiveFile } from './receive-file.ts';
 
 const TIMEOUT_MS = 15_000;
@@ -16,7 +17,7 @@ export async function send(
 ): Promise<unknown> {
   const request = encodeRequest(endpoint, input);
 
-  const { ok, answer } = await exchange(baseUrl + request.path, endpoint, {
+  const { ok, status, answer } = await exchange(baseUrl + request.path, endpoint, {
     method: endpoint.method,
     headers: { ...request.headers, ...headers },
     body: request.body,
@@ -26,7 +27,7 @@ export async function send(
   const problem = problemSchema.safeParse(answer);
   throw problem.success
     ? new Refusal(problem.data.code, problem.data.errors)
-    : new NoAnswer(answer);
+    : errorOfStatus(status, endpoint);
 }
 
 interface Encoded {
@@ -62,17 +63,18 @@ async function exchange(
   url: string,
   endpoint: Endpoint,
   request: RequestInit,
-): Promise<{ ok: boolean; answer: unknown }> {
+): Promise<{ ok: boolean; status: number; answer: unknown }> {
   const timeout = startTimeout(endpoint.uploadField ? UPLOAD_TIMEOUT_MS : TIMEOUT_MS);
 
   try {
     const response = await fetch(url, { ...request, signal: timeout.signal });
-    const isFile = response.ok && endpoint.fileTypes;
-    const answer: unknown = await (isFile
-      ? receiveFile(response, timeout.restart)
-      : response.json());
+    const { ok, status } = response;
 
-    return { ok: response.ok, answer };
+    // A proxy's error page is not JSON, and leaves only its status to go by.
+    if (!ok) return { ok, status, answer: await response.json().catch(() => undefined) };
+
+    const answer = endpoint.fileTypes ? receiveFile(response, timeout.restart) : response.json();
+    return { ok, status, answer: await answer };
   } catch (error) {
     throw new NoAnswer(error);
   } finally {
