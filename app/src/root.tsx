@@ -28,11 +28,9 @@ export function Root({ device, apiUrl }: Props): ReactNode {
     <I18nextProvider i18n={i18n}>
       <AppFrame textScale={useTextScale()}>
         <ErrorBoundary fallbackRender={(crash) => areFontsReady && <CrashScreen {...crash} />}>
-          <PaymentLinks device={device}>
-            <SessionProvider device={device} apiUrl={apiUrl}>
-              {areFontsReady && <Screens device={device} />}
-            </SessionProvider>
-          </PaymentLinks>
+          <SessionProvider device={device} apiUrl={apiUrl}>
+            <PaymentLinks>{areFontsReady && <Screens device={device} />}</PaymentLinks>
+          </SessionProvider>
         </ErrorBoundary>
       </AppFrame>
     </I18nextProvider>

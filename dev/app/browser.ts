@@ -1,14 +1,18 @@
-import type { Biometrics, Device, KeyValueStore, Push } from '@pots/app/src/device/device.ts';
+import type { Biometrics, Device, Links, Push } from '@pots/app/src/device/device.ts';
 import { useSyncExternalStore } from 'react';
 import { CameraWithSpecimen } from './camera-with-specimen.tsx';
 import { DatePicker } from './date-picker.tsx';
 import { openBrowserSheet, openSystemDialog } from './system-dialogs.ts';
 
-function localStore(prefix: string): KeyValueStore {
+function localStore(prefix: string): Device['storage'] {
   return {
     getItem: async (key) => localStorage.getItem(prefix + key),
     setItem: async (key, value) => localStorage.setItem(prefix + key, value),
     removeItem: async (key) => localStorage.removeItem(prefix + key),
+    getAllKeys: async () =>
+      Object.keys(localStorage)
+        .filter((key) => key.startsWith(prefix))
+        .map((key) => key.slice(prefix.length)),
   };
 }
 
@@ -44,6 +48,22 @@ const push: Push = {
   voidToken: async () => {},
 };
 
+/** A link arrives as the fragment of the app's address: /#pots://ideal/123. */
+const links: Links = {
+  listen(listener) {
+    function takeLink(): void {
+      listener(location.hash.slice(1));
+      history.replaceState(null, '', location.pathname);
+    }
+
+    takeLink();
+    addEventListener('hashchange', takeLink);
+    return () => removeEventListener('hashchange', takeLink);
+  },
+
+  markHandled: async () => {},
+};
+
 /** The browser's own font size stands in for the phone's. */
 function readTextScale(): number {
   return Number.parseFloat(getComputedStyle(document.documentElement).fontSize) / 16;
@@ -63,6 +83,7 @@ export const browser: Device = {
   keychain: localStore('keychain.'),
   biometrics,
   push,
+  links,
 
   Camera: CameraWithSpecimen,
   // Here a photo is a data address, so there is no file to delete.
@@ -89,18 +110,8 @@ export const browser: Device = {
   openCheckout: openBrowserSheet,
   openWebsite: (url) => void openBrowserSheet(url),
 
-  /** A link arrives as the fragment of the app's address: /#pots://ideal/123. */
-  onLink(listener) {
-    function takeLink(): void {
-      listener(location.hash.slice(1));
-      history.replaceState(null, '', location.pathname);
-    }
-
-    takeLink();
-    addEventListener('hashchange', takeLink);
-    return () => removeEventListener('hashchange', takeLink);
-  },
-
+  // Safari has no requestIdleCallback.
+  whenIdle: (task) => void setTimeout(task, 1000),
   hideInAppSwitcher() {},
   buzz() {},
 };

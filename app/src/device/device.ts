@@ -26,6 +26,14 @@ export interface Push {
   voidToken(): Promise<void>;
 }
 
+/** The links that open the app. */
+export interface Links {
+  /** Reports the link that started the app, and each later one. Returns how to stop listening. */
+  listen(listener: (url: string) => void): () => void;
+  /** What has been reported is not reported again, unless the customer opens it again. */
+  markHandled(): Promise<void>;
+}
+
 export interface CameraProps {
   kind: PhotoKind;
   onPhoto: (uri: string) => void;
@@ -54,13 +62,15 @@ export interface Device {
   useTextScale: () => number;
 
   /** Goes when the app is uninstalled. */
-  storage: KeyValueStore;
+  storage: KeyValueStore & { getAllKeys(): Promise<readonly string[]> };
   /** Encrypted, and on iOS it outlives the app. */
   keychain: KeyValueStore;
   biometrics: Biometrics;
   push: Push;
+  links: Links;
 
   Camera: ComponentType<CameraProps>;
+  /** As a JPEG that is small enough to send over a mobile network. */
   readPhoto(uri: string): Promise<Uint8Array<ArrayBuffer>>;
   /** Deletes every photo that the camera has left on the phone. */
   forgetPhotos(): void;
@@ -77,9 +87,8 @@ export interface Device {
   openCheckout(url: string, returnUrl: string): Promise<void>;
   /** Leaves the app for the phone's browser. */
   openWebsite(url: string): void;
-  /** Reports the link that started the app, and each later one. Returns how to stop listening. */
-  onLink(listener: (url: string) => void): () => void;
 
+  whenIdle(task: () => void): void;
   hideInAppSwitcher(): void;
   buzz(feeling: 'success' | 'error'): void;
 }

@@ -12,6 +12,8 @@ import { PhotoCamera } from '../features/camera/photo-camera.tsx';
 import { DatePicker } from './date-picker.tsx';
 import type { Device } from './device.ts';
 import { biometrics, keychain } from './keychain.ts';
+import { links } from './links.ts';
+import { readShrunkPhoto } from './photos.ts';
 import { push } from './push.ts';
 
 const FEEDBACK = {
@@ -19,6 +21,8 @@ const FEEDBACK = {
   error: NotificationFeedbackType.Error,
 };
 
+// Where expo-camera and expo-image-manipulator leave their files.
+const PHOTO_FOLDERS = ['Camera', 'ImageManipulator'];
 const SHARED_FOLDER = 'Shared';
 
 function deleteFromCache(name: string): void {
@@ -35,10 +39,11 @@ export const phone: Device = {
   keychain,
   biometrics,
   push,
+  links,
 
   Camera: PhotoCamera,
-  readPhoto: (uri) => new File(uri).bytes(),
-  forgetPhotos: () => deleteFromCache('Camera'),
+  readPhoto: readShrunkPhoto,
+  forgetPhotos: () => PHOTO_FOLDERS.forEach(deleteFromCache),
 
   DatePicker,
 
@@ -55,19 +60,6 @@ export const phone: Device = {
   openSettings: () => void Linking.openSettings(),
   openWebsite: (url) => void Linking.openURL(url),
 
-  onLink(listener) {
-    // Not getInitialURL, which on Android misses a link that revives a killed app.
-    const first = Linking.getLinkingURL();
-    Linking.clearInitialURL();
-    if (first) listener(first);
-
-    const subscription = Linking.addEventListener('url', ({ url }) => {
-      Linking.clearInitialURL();
-      listener(url);
-    });
-    return () => subscription.remove();
-  },
-
   async openCheckout(url, returnUrl) {
     // Another bank's app returns through Safari, which leaves the checkout open on iOS.
     const returning = Linking.addEventListener('url', (link) => {
@@ -81,6 +73,8 @@ export const phone: Device = {
       returning.remove();
     }
   },
+
+  whenIdle: (task) => void requestIdleCallback(task),
 
   hideInAppSwitcher() {
     // Android blanks the switcher only together with screenshots. A new text size brings a new

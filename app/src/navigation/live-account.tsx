@@ -1,5 +1,5 @@
-import { dayOf, monthOf } from '@pots/contract';
-import { useMemo, type PropsWithChildren, type ReactNode } from 'react';
+import { dayOf, monthOf, publicKeyOf, randomSecret } from '@pots/contract';
+import { useEffect, useMemo, type PropsWithChildren, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useInterest, useInterestMonth } from '../api/interest.ts';
 import { useUnattended } from '../api/money-actions.ts';
@@ -11,6 +11,7 @@ import { useTransactions } from '../api/transactions.ts';
 import { LogOutButton } from '../features/auth/log-out-button.tsx';
 import { OutcomeBanner } from '../features/payments/outcome-banner.tsx';
 import { useFormat } from '../i18n/format.ts';
+import { useSession } from '../session/use-session.ts';
 import { Banner, BelowBanner } from '../ui/banner.tsx';
 import { useIsFirstFrame } from '../ui/first-frame.ts';
 import { NotLoaded } from '../ui/loaded.tsx';
@@ -66,8 +67,16 @@ function InTheBackground(): ReactNode {
   useRunningPromotions({ isLive: false });
 
   useMailLanguage(useFormat().language);
+  useWarmCurve();
 
   return null;
+}
+
+/** The curve's first use builds a table, which would otherwise hold up the first payment. */
+function useWarmCurve(): void {
+  const { device } = useSession();
+
+  useEffect(() => device.whenIdle(() => publicKeyOf(randomSecret())), [device]);
 }
 
 function OfflineBanner({ updatedAt }: { updatedAt: Date }): ReactNode {

@@ -9,7 +9,7 @@ import { Middle } from '../../ui/stack.tsx';
 
 /** Shows its children once the camera may be used. Until then it says why we ask, and what to do. */
 export function CameraPermission({ why, children }: PropsWithChildren<{ why: string }>): ReactNode {
-  const { t } = useTranslation('camera');
+  const { t } = useTranslation(['camera', 'ui']);
   const { device } = useSession();
   const [permission, ask, check] = useCameraPermissions();
 
@@ -25,6 +25,9 @@ export function CameraPermission({ why, children }: PropsWithChildren<{ why: str
   if (!permission) return <Middle />;
   if (permission.granted) return children;
 
+  // App Review rejects a button that says "Allow" before the phone's own question.
+  const askButton = <Button label={t('ui:continue')} onPress={ask} />;
+
   return permission.status === 'denied' ? (
     <EmptyState
       icon="camera"
@@ -33,7 +36,7 @@ export function CameraPermission({ why, children }: PropsWithChildren<{ why: str
       text={`${why} ${t('deniedText')}`}
     >
       {/* Android also says "denied" once "Only this time" has run out. */}
-      {permission.canAskAgain && <Button label={t('allow')} onPress={ask} />}
+      {permission.canAskAgain && askButton}
       <Button
         look={permission.canAskAgain ? 'soft' : 'primary'}
         label={t('openSettings')}
@@ -42,7 +45,7 @@ export function CameraPermission({ why, children }: PropsWithChildren<{ why: str
     </EmptyState>
   ) : (
     <EmptyState icon="camera" title={t('askTitle')} text={why}>
-      <Button label={t('allow')} onPress={ask} />
+      {askButton}
     </EmptyState>
   );
 }

@@ -1,8 +1,7 @@
 import type { Translation } from '../../i18n/translation.ts';
 
 export const en = {
-  askTitle: 'Allow the camera',
-  allow: 'Allow camera',
+  askTitle: 'This needs the camera',
   deniedTitle: 'Pots has no access to the camera',
   deniedText: 'You can allow it in your phone’s settings.',
   openSettings: 'Open settings',
@@ -11,8 +10,7 @@ export const en = {
 } as const;
 
 export const nl: Translation<typeof en> = {
-  askTitle: 'Geef toegang tot de camera',
-  allow: 'Camera toestaan',
+  askTitle: 'Hiervoor is de camera nodig',
   deniedTitle: 'Pots mag de camera niet gebruiken',
   deniedText: 'Je kunt dit toestaan in de instellingen van je telefoon.',
   openSettings: 'Open instellingen',

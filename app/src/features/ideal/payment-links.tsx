@@ -4,39 +4,53 @@ import { useIsMutating } from '@tanstack/react-query';
 import {
   createContext,
   use,
+  useCallback,
   useEffect,
   useMemo,
   useState,
   type PropsWithChildren,
   type ReactNode,
 } from 'react';
-import type { Device } from '../../device/device.ts';
 import { openInPlaceOf } from '../../navigation/end-flow.ts';
+import { useSecrets, useSession } from '../../session/use-session.ts';
 import { IsCoveredContext } from '../../ui/cover.ts';
+import { useOnChange } from '../../ui/use-on-change.ts';
 
 const WaitingLinkContext = createContext<{ requestId: string; forget: () => void } | undefined>(
   undefined,
 );
 
-/** Keeps the payment link that opened the app, for as long as logging in and unlocking take. */
-export function PaymentLinks({
-  device,
-  children,
-}: PropsWithChildren<{ device: Device }>): ReactNode {
+/**
+ * Keeps the payment link that opened the app, for as long as logging in and unlocking take. It goes
+ * when the session ends or a recovery starts, since the next to log in may be someone else.
+ */
+export function PaymentLinks({ children }: PropsWithChildren): ReactNode {
+  const { device, vault } = useSession();
   const [requestId, setRequestId] = useState<string>();
+  const isRecovering = useSecrets(({ signIn }) => signIn?.flow.startsWith('Recover'));
 
-  useEffect(
-    () =>
-      device.onLink((url) => {
-        const link = parseIdealLink(url);
-        if (link.ok) setRequestId(link.value);
-      }),
-    [device],
-  );
+  const forget = useCallback(() => {
+    setRequestId(undefined);
+    void device.links.markHandled();
+  }, [device]);
+
+  useEffect(() => {
+    const stop = device.links.listen((url) => {
+      const link = parseIdealLink(url);
+      if (link.ok) setRequestId(link.value);
+    });
+
+    return () => {
+      stop();
+      if (!vault.isOpen()) forget();
+    };
+  }, [device, vault, forget]);
+
+  useOnChange(isRecovering, () => isRecovering && forget());
 
   const waiting = useMemo(
-    () => (requestId ? { requestId, forget: () => setRequestId(undefined) } : undefined),
-    [requestId],
+    () => (requestId ? { requestId, forget } : undefined),
+    [requestId, forget],
   );
 
   return <WaitingLinkContext value={waiting}>{children}</WaitingLinkContext>;
