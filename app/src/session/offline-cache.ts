@@ -1,130 +1,93 @@
-import { xchacha20poly1305 } from '@noble/ciphers/chacha.js';
-import {
-  bytesToHex,
-  bytesToUtf8,
-  hexToBytes,
-  managedNonce,
-  utf8ToBytes,
-} from '@noble/ciphers/utils.js';
-import { randomSecret } from '@pots/contract';
 import { createAsyncStoragePersister } from '@tanstack/query-async-storage-persister';
-import type { InfiniteData, Query, QueryClient } from '@tanstack/react-query';
-import {
-  persistQueryClientRestore,
-  persistQueryClientSave,
-  type PersistedClient,
-} from '@tanstack/react-query-persist-client';
-import type { KeyValueStore } from '../device/device.ts';
+import type { Query, QueryClient, QueryState } from '@tanstack/react-query';
+import { persistQueryClientRestore } from '@tanstack/react-query-persist-client';
+import type { Device } from '../device/device.ts';
+import { encrypted } from './encrypted-storage.ts';
+import { queriesToKeep, storedFormOf } from './offline-answers.ts';
 import type { Vault } from './vault.ts';
 
 // Change it when a cached answer changes shape. The cache is then dropped and filled anew.
 const FORMAT = '2';
-const MAX_JSON_LENGTH = 400_000;
+const KEY_PREFIX = 'cache.';
+const MINUTE_MS = 60_000;
 
-// Apart, because the overview is saved every few seconds and the rest is large.
-const SHELVES: Record<string, unknown[]> = {
-  'cache.overview': ['overview'],
-  'cache.history': [
-    'profile',
-    'phones',
-    'payees',
-    'pot-history',
-    'annual-overview',
-    'promotions',
-    'interest',
-    'transactions',
-  ],
-};
-
-/** Fills the query cache from the phone's storage, and keeps it there. Returns how to wipe it. */
+/**
+ * Fills the query cache from the phone's storage, and keeps it there. Returns how to wipe it.
+ * Encrypting blocks the app, so each answer has an item of its own that is written when it changes.
+ */
 export async function keepForOffline(
   queryClient: QueryClient,
-  plain: KeyValueStore,
+  plain: Device['storage'],
   vault: Vault,
 ): Promise<() => Promise<void>> {
   const storage = encrypted(plain, vault);
+  const keys = (await plain.getAllKeys()).filter((key) => key.startsWith(KEY_PREFIX));
 
-  for (const [key, resources] of Object.entries(SHELVES)) {
-    const isOnShelf = ({ queryKey, meta }: Pick<Query, 'queryKey' | 'meta'>): boolean =>
-      resources.includes(queryKey[0]) && !meta?.isFleeting;
-    const shelf = {
-      queryClient,
-      buster: FORMAT,
-      persister: createAsyncStoragePersister({ storage, key, serialize: toBoundedJson }),
-    };
-
-    // A cache that cannot be read is removed, and the app starts without it.
-    await persistQueryClientRestore({ ...shelf, maxAge: Infinity }).catch(() => {});
-
-    queryClient.getQueryCache().subscribe((event) => {
-      if (event.type !== 'updated' || event.action.type !== 'success' || !isOnShelf(event.query))
-        return;
-
-      void persistQueryClientSave({
-        ...shelf,
-        // By default, a query whose last refetch failed would lose its data.
-        dehydrateOptions: {
-          shouldDehydrateQuery: (query) => isOnShelf(query) && query.state.data !== undefined,
-        },
+  // An item that cannot be read is removed, and the app starts without it.
+  await Promise.allSettled(
+    keys.map((key) => {
+      const persister = createAsyncStoragePersister({ storage, key });
+      return persistQueryClientRestore({
+        queryClient,
+        persister,
+        buster: FORMAT,
+        maxAge: Infinity,
       });
+    }),
+  );
+
+  const restored = itemsToKeep(queryClient);
+  const stored = new Map(keys.map((key) => [key, restored.get(key)?.state]));
+
+  async function write(key: string, query: Query): Promise<void> {
+    // After a failure it counts as changed, so the next round writes it again.
+    const retry = (): undefined => void stored.set(key, undefined);
+    stored.set(key, query.state);
+
+    await createAsyncStoragePersister({ storage, key, retry }).persistClient({
+      buster: FORMAT,
+      timestamp: Date.now(),
+      clientState: storedFormOf(query),
     });
   }
+
+  async function saveChanges(): Promise<void> {
+    const items = vault.isOpen() ? itemsToKeep(queryClient) : new Map<string, Query>();
+
+    for (const [key, query] of items) {
+      if (hasChanged(query, stored.get(key))) await write(key, query);
+    }
+
+    for (const key of stored.keys()) {
+      if (items.has(key)) continue;
+
+      await storage.removeItem(key);
+      stored.delete(key);
+    }
+  }
+
+  let lastSave = Promise.resolve();
+  const saveInTurn = (): Promise<void> => (lastSave = lastSave.then(saveChanges, saveChanges));
+
+  queryClient.getQueryCache().subscribe((event) => {
+    if (event.type === 'updated' && event.action.type === 'success') void saveInTurn();
+  });
   await queryClient.invalidateQueries();
 
-  return async () => {
-    for (const key of Object.keys(SHELVES)) await plain.removeItem(key);
-  };
+  // Nothing is kept once the vault has been destroyed.
+  return saveInTurn;
 }
 
-/** With a key from the keychain, so that wiping the keychain makes whatever is left unreadable. */
-function encrypted(plain: KeyValueStore, vault: Vault): KeyValueStore {
-  const cacheKey = vault.store.getState().cacheKey ?? randomSecret();
-  const cipher = managedNonce(xchacha20poly1305)(hexToBytes(cacheKey));
-
-  return {
-    async getItem(key) {
-      const hex = await plain.getItem(key);
-      return hex && bytesToUtf8(cipher.decrypt(hexToBytes(hex)));
-    },
-
-    async setItem(key, json) {
-      if (!vault.store.getState().cacheKey) await vault.save({ cacheKey });
-      if (vault.isOpen()) await plain.setItem(key, bytesToHex(cipher.encrypt(utf8ToBytes(json))));
-    },
-
-    removeItem: (key) => plain.removeItem(key),
-  };
+/** Storage keys are not encrypted, so the key of a query that is kept holds only ids and dates. */
+function itemsToKeep(queryClient: QueryClient): Map<string, Query> {
+  return new Map(queriesToKeep(queryClient).map((query) => [KEY_PREFIX + query.queryHash, query]));
 }
 
-/** The first page of each list, and of all answers the newest that fit. */
-function toBoundedJson(client: PersistedClient): string {
-  let length = 0;
+function hasChanged({ queryKey, state }: Query, stored: QueryState | undefined): boolean {
+  // A refetch that brings nothing new leaves the same object.
+  if (!stored || state.data !== stored.data) return true;
 
-  const queries = client.clientState.queries
-    .map(({ state: { data, dataUpdatedAt }, ...query }) => ({
-      ...query,
-      state: {
-        data: firstPageOf(data),
-        dataUpdatedAt,
-        status: 'success',
-        error: null,
-        errorUpdateCount: 0,
-        dataUpdateCount: 1,
-      },
-    }))
-    .sort((a, b) => b.state.dataUpdatedAt - a.state.dataUpdatedAt)
-    .filter((query) => {
-      length += JSON.stringify(query).length;
-      return query.queryKey[0] === 'profile' || length <= MAX_JSON_LENGTH;
-    });
-
-  return JSON.stringify({ ...client, clientState: { mutations: [], queries } });
-}
-
-function firstPageOf(data: unknown): unknown {
-  const { pages, pageParams } = data as Partial<InfiniteData<unknown>>;
-
-  return pages && pageParams
-    ? { pages: pages.slice(0, 1), pageParams: pageParams.slice(0, 1) }
-    : data;
+  // The offline banner shows the overview's time, to the minute.
+  const minuteOf = ({ dataUpdatedAt }: QueryState): number => Math.floor(dataUpdatedAt / MINUTE_MS);
+  return queryKey[0] === 'overview' && minuteOf(state) !== minuteOf(stored);
 }
