@@ -10,6 +10,7 @@ import { useSession } from '../session/use-session.ts';
 import { useClock } from '../ui/use-clock.ts';
 import { useHasLasted } from '../ui/use-has-lasted.ts';
 import { useOnChange } from '../ui/use-on-change.ts';
+import { useNamePots } from './pot-names.ts';
 import { refreshTransactions, rememberTransaction } from './transactions.ts';
 
 const OVERVIEW = ['overview'];
@@ -29,6 +30,7 @@ export function useLiveOverview(): LiveOverview {
   const query = useQuery({
     queryKey: OVERVIEW,
     queryFn: () => api.overview(),
+    select: useNamePots()<Overview>,
     refetchInterval: HEARTBEAT_MS,
   });
 

@@ -1,0 +1,44 @@
+import { shownPotName, type Overview } from '@pots/contract';
+import { useCallback } from 'react';
+import { useFormat } from '../i18n/format.ts';
+import { useSession } from '../session/use-session.ts';
+
+type Rename = (name: string, potId: unknown) => string;
+
+/**
+ * Names the pots in any answer in the app's language, for a query's `select`. Not before it is
+ * cached, since the language can change offline too.
+ */
+export function useNamePots(): <Answer>(answer: Answer) => Answer {
+  const { queryClient } = useSession();
+  const { language } = useFormat();
+
+  return useCallback(
+    <Answer>(answer: Answer) => {
+      const pots = queryClient.getQueryData<Overview>(['overview'])?.pots;
+      const mainId = pots?.find(({ isMain }) => isMain)?.id;
+
+      return renamePots(answer, (name, potId) =>
+        shownPotName({ name, isMain: potId === mainId }, language),
+      ) as Answer;
+    },
+    [queryClient, language],
+  );
+}
+
+function renamePots(value: unknown, rename: Rename): unknown {
+  if (Array.isArray(value)) return value.map((item) => renamePots(item, rename));
+  if (typeof value !== 'object' || value === null) return value;
+
+  const copy = Object.fromEntries(
+    Object.entries(value).map(([field, inner]) => [field, renamePots(inner, rename)]),
+  );
+  const { name, potName, otherPotName } = copy;
+
+  // Of all that has a name, only a pot has a colour.
+  if (typeof name === 'string' && copy.colour) copy.name = rename(name, copy.id);
+  if (typeof potName === 'string') copy.potName = rename(potName, copy.potId);
+  if (typeof otherPotName === 'string') copy.otherPotName = rename(otherPotName, copy.otherPotId);
+
+  return copy;
+}
