@@ -44,7 +44,6 @@ export function TabBar(): ReactNode {
         tabBarIcon: ({ focused }) => (
           <Icon name={ICONS[name]} colour={focused ? 'accent' : 'muted'} size={24} />
         ),
-        tabBarHideOnKeyboard: true,
         tabBarInactiveTintColor: muted,
         tabBarLabelPosition: 'below-icon',
         tabBarAllowFontScaling: false,

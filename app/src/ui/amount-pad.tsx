@@ -7,6 +7,7 @@ import { Input } from './input.tsx';
 import { Keypad } from './keypad.tsx';
 import { FieldError } from './notice.tsx';
 import { Inline, Middle } from './stack.tsx';
+import { useIsShort } from './text-scale.ts';
 import { useColours } from './theme.ts';
 
 const ON_THE_WAY_TO_CENTS = /^0?(?:[.,]0?)?$/u;
@@ -25,7 +26,7 @@ export function TypedAmount({ text, onChange, amount, children }: Props): ReactN
   const { t } = useTranslation(['ui', 'errors']);
   const { euroSign } = useFormat();
   const colours = useColours();
-  const { style, onLayout } = useFittedFigure(euroSign + text, 56);
+  const { style, onLayout } = useFittedFigure(euroSign + text, useIsShort() ? 32 : 56);
 
   const isFaulty = !amount.ok && !ON_THE_WAY_TO_CENTS.test(text);
 

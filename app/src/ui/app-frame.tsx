@@ -1,6 +1,7 @@
 import { StatusBar } from 'expo-status-bar';
 import type { PropsWithChildren, ReactNode } from 'react';
-import { KeyboardAvoidingView, useColorScheme } from 'react-native';
+import { useColorScheme } from 'react-native';
+import { KeyboardProvider } from 'react-native-keyboard-controller';
 import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
 import { DoubleTapGuard } from './double-tap-guard.tsx';
 import { TextScaleContext } from './text-scale.ts';
@@ -26,9 +27,9 @@ function Canvas({ children }: PropsWithChildren): ReactNode {
   const { canvas } = useColours();
 
   return (
-    <KeyboardAvoidingView behavior="padding" style={{ flex: 1, backgroundColor: canvas }}>
-      {/* Inside, so that it keeps no room for a home bar that the keyboard covers. */}
-      <SafeAreaProvider initialMetrics={initialWindowMetrics}>{children}</SafeAreaProvider>
-    </KeyboardAvoidingView>
+    <SafeAreaProvider initialMetrics={initialWindowMetrics} style={{ backgroundColor: canvas }}>
+      {/* Most visits raise no keyboard, so the start does not wait for one to load. */}
+      <KeyboardProvider preload={false}>{children}</KeyboardProvider>
+    </SafeAreaProvider>
   );
 }

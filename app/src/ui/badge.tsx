@@ -2,6 +2,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Gradient } from './gradient.tsx';
 import { Icon, type IconName } from './icon.tsx';
+import { useIsShort } from './text-scale.ts';
 import { Text } from './text.tsx';
 import { useColours, type GradientName, type Tone } from './theme.ts';
 
@@ -9,8 +10,9 @@ export type BadgeFace = { icon: IconName } | { initialsOf: string };
 
 type Props = BadgeFace & { tone?: Tone; isLarge?: boolean };
 
-/** A round picture: an icon, or someone's initials. */
-export function Badge({ tone = 'accent', isLarge, ...face }: Props): ReactNode {
+/** A round picture: an icon, or someone's initials. A short screen has no room for a large one. */
+export function Badge({ tone = 'accent', isLarge: wantsLarge, ...face }: Props): ReactNode {
+  const isLarge = !useIsShort() && wantsLarge;
   const backgroundColor = useColours()[`${tone}Ground`];
 
   return (

@@ -1,5 +1,6 @@
 import { useState, type PropsWithChildren, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { FitText } from './fit-text.tsx';
 import { Input } from './input.tsx';
 import { Keypad, type Key } from './keypad.tsx';
 import { FieldError } from './notice.tsx';
@@ -42,7 +43,7 @@ export function DigitPad({
   }
 
   return (
-    <>
+    <FitText heightNeeded={500}>
       <Middle>
         {children}
         <Inline gap={size.inset} style={styles.dots}>
@@ -81,7 +82,7 @@ export function DigitPad({
         extraKey={extraKey}
         isAtLastDigit={digits.length === length - 1}
       />
-    </>
+    </FitText>
   );
 }
 

@@ -1,4 +1,4 @@
-import { NoAnswer, Refusal } from '@pots/contract';
+import { NoAnswer, Refusal, TurnedAway } from '@pots/contract';
 import { use, useEffect, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { AccessibilityInfo, Platform, StyleSheet } from 'react-native';
@@ -74,6 +74,7 @@ export function Notice({
 
 export function faultOf(error: unknown): Fault {
   if (error instanceof Refusal) return error.code;
+  if (error instanceof TurnedAway) return error.reason;
 
   return error instanceof NoAnswer ? 'no_answer' : 'unexpected';
 }

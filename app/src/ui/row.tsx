@@ -8,6 +8,8 @@ import { Text } from './text.tsx';
 import { size, type Colour } from './theme.ts';
 
 const NARROWEST_WORDS = 90;
+// A switch, and the gap before it.
+const WIDEST_TRAILING = 62;
 
 export interface RowProps extends Pick<
   AccessibilityProps,
@@ -23,6 +25,8 @@ export interface RowProps extends Pick<
   trailing?: ReactNode;
   onPress?: () => unknown;
   isDisabled?: boolean;
+  /** As low as it can be: each text is cut short at one line. */
+  isTight?: boolean;
 }
 
 export function Row({
@@ -34,6 +38,7 @@ export function Row({
   trailing,
   onPress,
   isDisabled,
+  isTight,
   ...accessibility
 }: RowProps): ReactNode {
   const isTextLarge = useIsTextLarge();
@@ -53,11 +58,20 @@ export function Row({
           gap={0}
           style={[styles.words, { flexBasis: isTextLarge ? '100%' : NARROWEST_WORDS * scale }]}
         >
-          <Text variant="strong" numberOfLines={titleLines}>
+          <Text
+            variant="strong"
+            numberOfLines={isTight ? 1 : titleLines}
+            widthBeside={WIDEST_TRAILING}
+          >
             {title}
           </Text>
           {subtitle ? (
-            <Text variant="caption" colour={subtitleColour} numberOfLines={lines + 1}>
+            <Text
+              variant="caption"
+              colour={subtitleColour}
+              numberOfLines={isTight ? 1 : lines + 1}
+              widthBeside={WIDEST_TRAILING}
+            >
               {subtitle}
             </Text>
           ) : null}
@@ -68,10 +82,11 @@ export function Row({
     </>
   );
 
-  if (!onPress) return <View style={styles.row}>{content}</View>;
+  const style = [styles.row, isTight && styles.tight];
+  if (!onPress) return <View style={style}>{content}</View>;
 
   return (
-    <Tappable onPress={onPress} disabled={isDisabled} style={styles.row} {...accessibility}>
+    <Tappable onPress={onPress} disabled={isDisabled} style={style} {...accessibility}>
       {content}
     </Tappable>
   );
@@ -79,6 +94,7 @@ export function Row({
 
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', alignItems: 'center', gap: size.gap, paddingVertical: size.gap },
+  tight: { paddingVertical: 2 },
   middle: {
     flex: 1,
     flexDirection: 'row',

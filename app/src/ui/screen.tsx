@@ -1,15 +1,18 @@
 import { useIsFocused, useNavigation } from '@react-navigation/native';
 import { StatusBar } from 'expo-status-bar';
-import { use, type PropsWithChildren, type ReactNode } from 'react';
+import { use, useState, type PropsWithChildren, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ScrollView, StyleSheet, View, type ViewProps } from 'react-native';
+import { StyleSheet, View, type ViewProps } from 'react-native';
+import { KeyboardAwareScrollView, KeyboardStickyView } from 'react-native-keyboard-controller';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { IconButton } from './button.tsx';
 import { IsCoveredContext } from './cover.ts';
+import { FitText } from './fit-text.tsx';
 import { Gradient } from './gradient.tsx';
 import { Inline, Stack } from './stack.tsx';
+import { useIsTextLarge } from './text-scale.ts';
 import { Text } from './text.tsx';
-import { size, useColours, type Colour, type GradientName } from './theme.ts';
+import { gradients, size, useColours, type Colour, type GradientName } from './theme.ts';
 
 /** The room that keeps content clear of the status bar and the home bar. */
 export function useEdges(): { top: number; bottom: number } {
@@ -18,7 +21,21 @@ export function useEdges(): { top: number; bottom: number } {
   return { top: Math.max(top, size.gap), bottom: Math.max(bottom + 8, size.margin) };
 }
 
+/** Kept in view under the line that is being typed: the rest of its field, and the field's error. */
+export const ROOM_BELOW_CARET = 64;
+
+// On the shortest phone this lets text grow to 135%.
+const HEIGHT_NEEDED = 420;
+
+export const contentShape = {
+  flexGrow: 1,
+  gap: size.gap,
+  paddingHorizontal: size.margin,
+  paddingTop: 4,
+};
+
 interface ScreenProps extends PropsWithChildren {
+  /** With large text it scrolls away. */
   header?: ReactNode;
   /** The main action. It stays at the bottom, above the keyboard. */
   footer?: ReactNode;
@@ -26,23 +43,48 @@ interface ScreenProps extends PropsWithChildren {
 
 export function Screen({ header, footer, children }: ScreenProps): ReactNode {
   const { top, bottom } = useEdges();
+  const backgroundColor = useColours().canvas;
+  const isTextLarge = useIsTextLarge();
+  const [footerHeight, setFooterHeight] = useState(0);
+
+  // The room that the footer keeps for the home bar goes behind the keyboard.
+  const hiddenPadding = footer ? bottom - size.gap : 0;
+  const footerAboveKeyboard = footer ? footerHeight - hiddenPadding : 0;
 
   return (
-    <Stack fills gap={0} style={{ paddingTop: top, backgroundColor: useColours().canvas }}>
-      {header}
-      <ScrollView
+    <Stack fills gap={0} style={{ paddingTop: top, backgroundColor }}>
+      {!isTextLarge && header}
+      <KeyboardAwareScrollView
         tabIndex={0}
         keyboardShouldPersistTaps="handled"
-        contentContainerStyle={[styles.content, { paddingBottom: footer ? size.gap : bottom }]}
+        bottomOffset={footerAboveKeyboard + ROOM_BELOW_CARET}
+        extraKeyboardSpace={-hiddenPadding}
+        contentContainerStyle={styles.grows}
       >
-        {children}
-      </ScrollView>
+        {isTextLarge && header}
+        <View style={[contentShape, { paddingBottom: footer ? size.gap : bottom }]}>
+          {children}
+        </View>
+      </KeyboardAwareScrollView>
       {footer && (
-        <Stack gap={8} style={[styles.footer, { paddingBottom: bottom }]}>
-          {footer}
-        </Stack>
+        <KeyboardStickyView
+          offset={{ opened: hiddenPadding }}
+          onLayout={({ nativeEvent: { layout } }) => setFooterHeight(layout.height)}
+          style={[styles.footer, { paddingBottom: bottom, backgroundColor }]}
+        >
+          <FitText heightNeeded={HEIGHT_NEEDED}>{footer}</FitText>
+        </KeyboardStickyView>
       )}
     </Stack>
+  );
+}
+
+/** A screen whose footer holds a keypad. What is typed, and what for, must fit above it. */
+export function KeypadScreen(screen: ScreenProps): ReactNode {
+  return (
+    <FitText heightNeeded={HEIGHT_NEEDED}>
+      <Screen {...screen} />
+    </FitText>
   );
 }
 
@@ -116,6 +158,11 @@ export function Intro({ title, text }: { title: string; text: string }): ReactNo
   );
 }
 
+/** Stays above a hero that scrolls, so that nothing passes under the status bar's clock. */
+export function StatusBarBacking({ gradient }: { gradient: GradientName }): ReactNode {
+  return <View style={{ height: useEdges().top, backgroundColor: gradients[gradient][0] }} />;
+}
+
 /** A coloured header that runs on under the status bar. */
 export function Hero({
   gradient,
@@ -141,8 +188,8 @@ export function Hero({
 }
 
 const styles = StyleSheet.create({
-  content: { flexGrow: 1, gap: size.gap, paddingHorizontal: size.margin, paddingTop: 4 },
-  footer: { paddingHorizontal: size.margin, paddingTop: 8 },
+  grows: { flexGrow: 1 },
+  footer: { gap: 8, paddingHorizontal: size.margin, paddingTop: 8 },
   bar: { minHeight: 56, paddingHorizontal: 8 },
   barEnd: { width: size.touch },
   barTitle: { flex: 1, paddingVertical: 4 },

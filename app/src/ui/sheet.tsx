@@ -1,17 +1,12 @@
 import { NavigationContext } from '@react-navigation/native';
 import { use, useEffect, useLayoutEffect, type PropsWithChildren, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import {
-  Keyboard,
-  KeyboardAvoidingView,
-  Pressable,
-  ScrollView,
-  StyleSheet,
-  View,
-} from 'react-native';
+import { Keyboard, Pressable, StyleSheet, View } from 'react-native';
+import { KeyboardAvoidingView } from 'react-native-keyboard-controller';
 import { IconButton } from './button.tsx';
 import { IsAwayContext, IsCoveredContext } from './cover.ts';
 import { Bar, useEdges } from './screen.tsx';
+import { SheetContent } from './sheet-content.tsx';
 import { SheetWindow } from './sheet-window.tsx';
 import { size, useColours } from './theme.ts';
 
@@ -25,11 +20,11 @@ interface Props extends PropsWithChildren {
 export function Sheet({ title, onClose, isTall, children }: Props): ReactNode {
   const { t } = useTranslation();
   const { canvas, line } = useColours();
-  const { top, bottom } = useEdges();
+  const { top } = useEdges();
   const navigation = use(NavigationContext);
   const opacity = use(IsAwayContext) ? 0 : 1;
 
-  // KeyboardAvoidingView makes no room for a keyboard that was there before it.
+  // A keyboard that is already there types into the screen behind.
   useLayoutEffect(() => {
     if (Keyboard.isVisible()) Keyboard.dismiss();
   }, []);
@@ -56,12 +51,7 @@ export function Sheet({ title, onClose, isTall, children }: Props): ReactNode {
             title={title}
             trailing={<IconButton icon="close" label={t('close')} onPress={onClose} />}
           />
-          <ScrollView
-            keyboardShouldPersistTaps="handled"
-            contentContainerStyle={[styles.content, { paddingBottom: bottom }]}
-          >
-            {children}
-          </ScrollView>
+          <SheetContent>{children}</SheetContent>
         </View>
         <Pressable
           aria-hidden
@@ -86,5 +76,4 @@ const styles = StyleSheet.create({
     borderTopRightRadius: 28,
   },
   tall: { flexGrow: 1 },
-  content: { flexGrow: 1, gap: size.gap, paddingHorizontal: size.margin, paddingTop: 4 },
 });

@@ -1,8 +1,15 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, Text as NativeText, type TextProps, type TextStyle } from 'react-native';
+import {
+  Dimensions,
+  StyleSheet,
+  Text as NativeText,
+  type TextProps,
+  type TextStyle,
+} from 'react-native';
 import { font } from './fonts.ts';
 import { useTextScale } from './text-scale.ts';
-import { useColours, type Colour } from './theme.ts';
+import { size, useColours, type Colour } from './theme.ts';
+import { widestWordEms } from './word-width.ts';
 
 const variants = StyleSheet.create({
   display: { fontFamily: font.bold, fontSize: 38, lineHeight: 42, letterSpacing: -1.2 },
@@ -20,12 +27,21 @@ export type Variant = keyof typeof variants;
 // What is large already grows less, as in the phones' own apps.
 const MAX_SCALES: { [Name in Variant]?: number } = { display: 1.1, title: 1.35, heading: 1.8 };
 
-export function useType(variant: Variant, maxScale?: number): TextStyle {
+export function useType(variant: Variant, maxScale?: number, maxFontSize = Infinity): TextStyle {
   const type = variants[variant];
-  const scale = useTextScale(maxScale ?? MAX_SCALES[variant]);
+  const wanted = useTextScale(maxScale ?? MAX_SCALES[variant]);
+  const scale = Math.min(wanted, Math.max(1, maxFontSize / type.fontSize));
   if (scale === 1) return type;
 
   return { ...type, fontSize: type.fontSize * scale, lineHeight: type.lineHeight * scale };
+}
+
+/** The largest type in which no word breaks, on a card as wide as the screen. */
+function fontSizeThatFits(text: ReactNode, widthBeside: number): number {
+  if (typeof text !== 'string') return Infinity;
+
+  const room = Dimensions.get('window').width - 2 * (size.margin + size.inset) - widthBeside;
+  return room / widestWordEms(text);
 }
 
 interface Props extends Omit<TextProps, 'allowFontScaling' | 'maxFontSizeMultiplier'> {
@@ -34,6 +50,8 @@ interface Props extends Omit<TextProps, 'allowFontScaling' | 'maxFontSizeMultipl
   isCentred?: boolean;
   /** For text that has no room to grow as far as the rest. */
   maxScale?: number;
+  /** What other things take of its line. */
+  widthBeside?: number;
 }
 
 export function Text({
@@ -41,10 +59,16 @@ export function Text({
   colour = 'text',
   isCentred,
   maxScale,
+  widthBeside = 0,
   style,
   ...props
 }: Props): ReactNode {
-  const type = useType(variant, maxScale);
+  const isEnlarged = useTextScale() > 1;
+  const type = useType(
+    variant,
+    maxScale,
+    isEnlarged ? fontSizeThatFits(props.children, widthBeside) : undefined,
+  );
   const color = useColours()[colour];
 
   return (

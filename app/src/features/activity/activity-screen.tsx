@@ -31,8 +31,8 @@ export function ActivityScreen(): ReactNode {
   const choices = { ...chosen, potId: pots.find(({ value }) => value === chosen.potId)?.value };
   const filter = { ...choices, search: search || undefined };
 
-  return (
-    <Stack fills gap={0} style={{ paddingTop: useEdges().top }}>
+  const bar = (
+    <>
       <TabTitle title={t('ui:tabs.Activity')} />
 
       <Stack gap={4} style={{ paddingHorizontal: size.margin }}>
@@ -59,10 +59,14 @@ export function ActivityScreen(): ReactNode {
           />
         </Inline>
       </Stack>
+    </>
+  );
 
+  return (
+    <Stack fills gap={0} style={{ paddingTop: useEdges().top }}>
       <TransactionList
-        key={JSON.stringify(filter)}
         filter={filter}
+        bar={bar}
         whenEmpty={<Nothing filter={filter} onWiden={() => setChosen({})} />}
       />
     </Stack>

@@ -1,17 +1,20 @@
 import { dayOf, daysBetween, type Day } from '@pots/contract';
-import { FlashList } from '@shopify/flash-list';
-import { useEffect, useMemo, useState, type ReactElement, type ReactNode } from 'react';
+import { FlashList, type FlashListRef } from '@shopify/flash-list';
+import { useEffect, useMemo, useRef, useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { useIsOffline, useToday } from '../../api/overview.ts';
+import { useNamePots } from '../../api/pot-names.ts';
 import { isSearch, type Happening, type TransactionFilter } from '../../api/transaction-filter.ts';
 import { useBestKnown, useTransactions } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { NotLoaded, Skeleton } from '../../ui/loaded.tsx';
 import { useAnnouncement } from '../../ui/notice.tsx';
 import { useEdges } from '../../ui/screen.tsx';
+import { useIsTextLarge } from '../../ui/text-scale.ts';
 import { Text } from '../../ui/text.tsx';
 import { size, useColours } from '../../ui/theme.ts';
+import { useOnChange } from '../../ui/use-on-change.ts';
 import { DeclineRow } from '../cards/decline-row.tsx';
 import { TransactionRow } from './transaction-row.tsx';
 import type { Viewpoint } from './wording.ts';
@@ -25,12 +28,14 @@ interface Item {
 
 interface Props {
   filter: TransactionFilter;
+  /** It stays above the list. With large text it scrolls away, like the header. */
+  bar?: ReactElement;
   header?: ReactElement;
   whenEmpty: ReactNode;
 }
 
 /** Newest first, grouped by day. It loads more as its end comes into view. */
-export function TransactionList({ filter, header, whenEmpty }: Props): ReactNode {
+export function TransactionList({ filter, bar, header, whenEmpty }: Props): ReactNode {
   const query = useTransactions(filter);
   const viewpoint = filter.potId ? 'pot' : 'account';
   const happenings = useBestKnown(query, filter);
@@ -50,28 +55,44 @@ export function TransactionList({ filter, header, whenEmpty }: Props): ReactNode
     if (needsMore) void fetchNextPage();
   }, [needsMore, fetchNextPage]);
 
+  const isTextLarge = useIsTextLarge();
+  const list = useRef<FlashListRef<Item>>(null);
+  useOnChange(JSON.stringify(filter), () => {
+    setEndSeenAt(undefined);
+    list.current?.scrollToOffset({ offset: 0, animated: false });
+  });
+
   return (
-    <FlashList
-      tabIndex={0}
-      data={items}
-      keyExtractor={({ happening }) => happening.id}
-      getItemType={({ happening, opensDay }) => `${'type' in happening} ${opensDay}`}
-      renderItem={({ item }) => <ListItem {...item} viewpoint={viewpoint} />}
-      // Otherwise a new transaction arrives above the top, out of sight.
-      maintainVisibleContentPosition={{ disabled: true }}
-      onEndReached={() => setEndSeenAt(items.length)}
-      onEndReachedThreshold={1}
-      keyboardDismissMode="on-drag"
-      keyboardShouldPersistTaps="handled"
-      ListHeaderComponent={isSearchedHere ? <OnlySaved /> : header}
-      ListFooterComponent={
-        <View style={[styles.footer, { paddingBottom: useEdges().bottom }]}>
-          {items.length === 0 && (isAnswered ? whenEmpty : <NotLoaded query={query} />)}
-          {items.length > 0 && isLoadingMore && <Skeleton rows={2} />}
-          {query.isFetchNextPageError && <NotLoaded query={query} />}
-        </View>
-      }
-    />
+    <>
+      {!isTextLarge && bar}
+      <FlashList
+        ref={list}
+        tabIndex={0}
+        data={items}
+        keyExtractor={({ happening }) => happening.id}
+        getItemType={({ happening, opensDay }) => `${'type' in happening} ${opensDay}`}
+        renderItem={({ item }) => <ListItem {...item} viewpoint={viewpoint} />}
+        // Otherwise a new transaction arrives above the top, out of sight.
+        maintainVisibleContentPosition={{ disabled: true }}
+        onEndReached={() => setEndSeenAt(items.length)}
+        onEndReachedThreshold={1}
+        keyboardDismissMode="on-drag"
+        keyboardShouldPersistTaps="handled"
+        ListHeaderComponent={
+          <>
+            {isTextLarge && bar}
+            {isSearchedHere ? <OnlySaved /> : header}
+          </>
+        }
+        ListFooterComponent={
+          <View style={[styles.footer, { paddingBottom: useEdges().bottom }]}>
+            {items.length === 0 && (isAnswered ? whenEmpty : <NotLoaded query={query} />)}
+            {items.length > 0 && isLoadingMore && <Skeleton rows={2} />}
+            {query.isFetchNextPageError && <NotLoaded query={query} />}
+          </View>
+        }
+      />
+    </>
   );
 }
 
@@ -115,6 +136,7 @@ function ListItem({
   viewpoint,
 }: Item & { viewpoint: Viewpoint }): ReactNode {
   const { surface, line } = useColours();
+  const shown = useNamePots()(happening);
 
   return (
     <View style={styles.item}>
@@ -128,10 +150,10 @@ function ListItem({
         ]}
       >
         <View style={!opensDay && { borderTopWidth: 1, borderTopColor: line }}>
-          {'type' in happening ? (
-            <TransactionRow transaction={happening} viewpoint={viewpoint} />
+          {'type' in shown ? (
+            <TransactionRow transaction={shown} viewpoint={viewpoint} />
           ) : (
-            <DeclineRow decline={happening} />
+            <DeclineRow decline={shown} />
           )}
         </View>
       </View>

@@ -25,7 +25,7 @@ function ClosedHeader(): ReactNode {
   const navigation = useNavigation();
 
   return (
-    <Hero gradient="brand" style={styles.header}>
+    <Hero gradient="brand" isBelowBar style={styles.header}>
       <Text role="heading" variant="title" colour="white" style={styles.farewell}>
         {t('closed.title')}
       </Text>
@@ -53,7 +53,7 @@ function OpenHeader(): ReactNode {
   const action = { isCompact: true, isDisabled: useIsOffline() };
 
   return (
-    <Hero gradient="brand" style={styles.header}>
+    <Hero gradient="brand" isBelowBar style={styles.header}>
       <Inline wraps style={styles.top}>
         <Text role="heading" colour="white">
           {t('total')}

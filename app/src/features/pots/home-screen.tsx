@@ -8,6 +8,7 @@ import { IconButton } from '../../ui/button.tsx';
 import { useTopFirst } from '../../ui/first-frame.ts';
 import { Icon } from '../../ui/icon.tsx';
 import { Notice } from '../../ui/notice.tsx';
+import { StatusBarBacking } from '../../ui/screen.tsx';
 import { Inline, Stack } from '../../ui/stack.tsx';
 import { Tappable } from '../../ui/tappable.tsx';
 import { useIsTextLarge } from '../../ui/text-scale.ts';
@@ -23,33 +24,36 @@ export function HomeScreen(): ReactNode {
   const { state } = useAccount();
 
   return (
-    <ScrollView>
-      <HomeHeader />
+    <>
+      <StatusBarBacking gradient="brand" />
+      <ScrollView>
+        <HomeHeader />
 
-      <Stack style={styles.content}>
-        {state === 'blocked' && (
-          <Notice icon="lock" title={t('errors:account_blocked')} text={t('home.askWhy')} />
-        )}
-        <DebtNotice />
-        <CardPaysFrom />
-
-        <Inline style={styles.potsTitle}>
-          <Text role="heading" variant="heading">
-            {t('home.yourPots')}
-          </Text>
-          {state !== 'closed' && (
-            <IconButton
-              icon="add"
-              colour="accent"
-              ground="accentGround"
-              label={t('newPot')}
-              onPress={() => navigation.navigate('EditPot')}
-            />
+        <Stack style={styles.content}>
+          {state === 'blocked' && (
+            <Notice icon="lock" title={t('errors:account_blocked')} text={t('home.askWhy')} />
           )}
-        </Inline>
-        <PotGrid />
-      </Stack>
-    </ScrollView>
+          <DebtNotice />
+          <CardPaysFrom />
+
+          <Inline style={styles.potsTitle}>
+            <Text role="heading" variant="heading">
+              {t('home.yourPots')}
+            </Text>
+            {state !== 'closed' && (
+              <IconButton
+                icon="add"
+                colour="accent"
+                ground="accentGround"
+                label={t('newPot')}
+                onPress={() => navigation.navigate('EditPot')}
+              />
+            )}
+          </Inline>
+          <PotGrid />
+        </Stack>
+      </ScrollView>
+    </>
   );
 }
 

@@ -13,9 +13,8 @@ import { Card } from '../../ui/card.tsx';
 import { valueOf } from '../../ui/form.tsx';
 import { EmptyState } from '../../ui/message.tsx';
 import { announce, ErrorNotice } from '../../ui/notice.tsx';
-import { Screen, TopBar } from '../../ui/screen.tsx';
-import { Stack } from '../../ui/stack.tsx';
-import { useIsTextLarge } from '../../ui/text-scale.ts';
+import { KeypadScreen, Screen, TopBar } from '../../ui/screen.tsx';
+import { useIsShort } from '../../ui/text-scale.ts';
 import { parseAmountWithin, potCeilings } from '../payments/amount-rules.ts';
 import { useSend } from '../payments/use-send.ts';
 import { PotChoice } from './pot-choice.tsx';
@@ -48,7 +47,7 @@ function MoveForm({
   const { money } = useFormat();
   const session = useSession();
   const isOffline = useIsOffline();
-  const isTextLarge = useIsTextLarge();
+  const isTight = useIsShort();
   const [text, setText] = useState('');
 
   const { send, isBusy, refusal } = useSend(
@@ -76,7 +75,7 @@ function MoveForm({
     navigation.setParams({ toPotId: id, fromPotId: id === from.id ? to.id : from.id });
 
   return (
-    <Screen
+    <KeypadScreen
       header={
         <TopBar
           exit="close"
@@ -99,22 +98,25 @@ function MoveForm({
         </>
       }
     >
-      {/* With large text the amount goes first, or the keypad would hide it. */}
-      <Stack style={{ flexGrow: 1, flexDirection: isTextLarge ? 'column-reverse' : 'column' }}>
-        <Card>
-          <PotChoice side="from" pot={from} amountCents={cents} onChange={chooseFrom} />
-          <PotChoice side="to" pot={to} amountCents={cents} onChange={chooseTo} />
-        </Card>
+      <Card>
+        <PotChoice
+          side="from"
+          pot={from}
+          amountCents={cents}
+          onChange={chooseFrom}
+          isTight={isTight}
+        />
+        <PotChoice side="to" pot={to} amountCents={cents} onChange={chooseTo} isTight={isTight} />
+      </Card>
 
-        <TypedAmount text={text} onChange={setText} amount={amount}>
-          {from.balanceCents > 0 && (
-            <AmountChip label={t('move.all')} cents={from.balanceCents} onPick={setText} />
-          )}
-          {toTargetCents > 0 && (
-            <AmountChip label={t('move.fill')} cents={toTargetCents} onPick={setText} />
-          )}
-        </TypedAmount>
-      </Stack>
-    </Screen>
+      <TypedAmount text={text} onChange={setText} amount={amount}>
+        {from.balanceCents > 0 && (
+          <AmountChip label={t('move.all')} cents={from.balanceCents} onPick={setText} />
+        )}
+        {toTargetCents > 0 && (
+          <AmountChip label={t('move.fill')} cents={toTargetCents} onPick={setText} />
+        )}
+      </TypedAmount>
+    </KeypadScreen>
   );
 }

@@ -31,10 +31,11 @@ interface Props {
   /** What is about to leave or arrive, once that is known. */
   amountCents: number | undefined;
   onChange: (potId: string) => void;
+  isTight?: boolean;
 }
 
 /** The pot on one side of a payment, and what it will hold afterwards. */
-export function PotChoice({ side, pot, amountCents, onChange }: Props): ReactNode {
+export function PotChoice({ side, pot, amountCents, onChange, isTight }: Props): ReactNode {
   const { t } = useTranslation('pots');
   const { money } = useFormat();
   const lockText = useLockText();
@@ -42,7 +43,9 @@ export function PotChoice({ side, pot, amountCents, onChange }: Props): ReactNod
 
   const afterCents =
     amountCents && pot.balanceCents + (side === 'from' ? -amountCents : amountCents);
-  const balances = afterCents === undefined ? [pot.balanceCents] : [pot.balanceCents, afterCents];
+  const before = money(pot.balanceCents);
+  const after = afterCents === undefined ? '' : `→ ${money(afterCents)}`;
+  const balances = isTight ? after || before : `${before} ${after}`.trim();
 
   return (
     <Picker
@@ -55,10 +58,11 @@ export function PotChoice({ side, pot, amountCents, onChange }: Props): ReactNod
         <Row
           leading={<PotTile pot={pot} />}
           title={t(`choice.${side}.row`, { name: pot.name })}
-          subtitle={obstacle ?? balances.map(money).join(' → ')}
+          subtitle={obstacle ?? balances}
           subtitleColour={obstacle ? 'danger' : 'muted'}
           trailing={<Icon name="expand" colour="muted" />}
           onPress={open}
+          isTight={isTight}
         />
       )}
     </Picker>

@@ -9,20 +9,19 @@ import { Amount } from '../../ui/amount.tsx';
 import { Pill } from '../../ui/badge.tsx';
 import { Button, IconButton } from '../../ui/button.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
-import { Hero, TopBar, useEdges } from '../../ui/screen.tsx';
+import { Hero, TopBar } from '../../ui/screen.tsx';
 import { Inline, Stack } from '../../ui/stack.tsx';
 import { gradients, size } from '../../ui/theme.ts';
 import { useLinkEnd } from '../cards/link-end.tsx';
 import { TargetProgress } from './pot-face.tsx';
 import { useLockText, useRestText } from './wording.ts';
 
-/** It stays in view while the rest scrolls. */
 export function PotBar({ pot }: { pot: Pot }): ReactNode {
   const { t } = useTranslation('pots');
   const navigation = useNavigation();
 
   return (
-    <View style={{ paddingTop: useEdges().top, backgroundColor: gradients[pot.colour][0] }}>
+    <View style={{ backgroundColor: gradients[pot.colour][0] }}>
       <TopBar
         title={pot.name}
         colour="white"

@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { useAccount } from '../../api/overview.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
 import { EmptyState } from '../../ui/message.tsx';
-import { Screen, TopBar } from '../../ui/screen.tsx';
+import { Screen, StatusBarBacking, TopBar } from '../../ui/screen.tsx';
 import { Stack } from '../../ui/stack.tsx';
 import { size } from '../../ui/theme.ts';
 import { TransactionList } from '../activity/transaction-list.tsx';
@@ -29,9 +29,10 @@ export function PotScreen({ route }: ScreenProps<'Pot'>): ReactNode {
 
   return (
     <View style={{ flex: 1 }}>
-      <PotBar pot={pot} />
+      <StatusBarBacking gradient={pot.colour} />
       <TransactionList
         filter={{ potId: pot.id }}
+        bar={<PotBar pot={pot} />}
         header={
           <Stack gap={size.inset}>
             <PotHeader pot={pot} />
