@@ -78,7 +78,7 @@ export async function keepForOffline(
   return saveInTurn;
 }
 
-/** Storage keys are not encrypted, so the key of a query that is kept holds only ids and dates. */
+/** Storage keys are not encrypted, so a query with typed text in its key must not be kept. */
 function itemsToKeep(queryClient: QueryClient): Map<string, Query> {
   return new Map(queriesToKeep(queryClient).map((query) => [KEY_PREFIX + query.queryHash, query]));
 }

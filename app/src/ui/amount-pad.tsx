@@ -1,13 +1,14 @@
 import type { PropsWithChildren, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useWindowDimensions } from 'react-native';
 import { useFormat } from '../i18n/format.ts';
-import { useFittedFigure } from './amount.tsx';
+import { MAX_FIGURE_SCALE, useFittedFigure } from './amount.tsx';
 import type { Checked } from './form.tsx';
 import { Input } from './input.tsx';
 import { Keypad } from './keypad.tsx';
 import { FieldError } from './notice.tsx';
 import { Inline, Middle } from './stack.tsx';
-import { useIsShort } from './text-scale.ts';
+import { useIsShort, useTextScale } from './text-scale.ts';
 import { useColours } from './theme.ts';
 
 const ON_THE_WAY_TO_CENTS = /^0?(?:[.,]0?)?$/u;
@@ -26,7 +27,9 @@ export function TypedAmount({ text, onChange, amount, children }: Props): ReactN
   const { t } = useTranslation(['ui', 'errors']);
   const { euroSign } = useFormat();
   const colours = useColours();
-  const { style, onLayout } = useFittedFigure(euroSign + text, useIsShort() ? 32 : 56);
+  // A short screen must still hold the pots above it and the error below it.
+  const sizeIfShort = useWindowDimensions().height / 16 / useTextScale(MAX_FIGURE_SCALE);
+  const { style, onLayout } = useFittedFigure(euroSign + text, useIsShort() ? sizeIfShort : 56);
 
   const isFaulty = !amount.ok && !ON_THE_WAY_TO_CENTS.test(text);
 

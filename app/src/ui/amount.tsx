@@ -6,6 +6,7 @@ import { useIsNarrow, useTextScale } from './text-scale.ts';
 import { Text } from './text.tsx';
 import type { Colour } from './theme.ts';
 
+export const MAX_FIGURE_SCALE = 1.5;
 const FIGURE_WIDTH_EM = 0.62;
 const CENTS_LENGTH = '.00'.length;
 
@@ -15,7 +16,10 @@ export function useFittedFigure(
   maxSize: number,
 ): Pick<ViewProps, 'onLayout'> & { style: TextStyle & { fontSize: number } } {
   const [width, setWidth] = useState(useWindowDimensions().width);
-  const fontSize = Math.min(maxSize * useTextScale(1.5), width / (text.length * FIGURE_WIDTH_EM));
+  const fontSize = Math.min(
+    maxSize * useTextScale(MAX_FIGURE_SCALE),
+    width / (text.length * FIGURE_WIDTH_EM),
+  );
 
   return {
     // A screen that is covered measures zero.

@@ -8,8 +8,7 @@ import { Text } from './text.tsx';
 import { size, type Colour } from './theme.ts';
 
 const NARROWEST_WORDS = 90;
-// A switch, and the gap before it.
-const WIDEST_TRAILING = 62;
+const SWITCH_WIDTH = 50;
 
 export interface RowProps extends Pick<
   AccessibilityProps,
@@ -23,6 +22,8 @@ export interface RowProps extends Pick<
   figure?: ReactNode;
   /** A row that can be pressed has a chevron by default. */
   trailing?: ReactNode;
+  /** For one that is wider than a switch. */
+  trailingWidth?: number;
   onPress?: () => unknown;
   isDisabled?: boolean;
   /** As low as it can be: each text is cut short at one line. */
@@ -36,6 +37,7 @@ export function Row({
   leading,
   figure,
   trailing,
+  trailingWidth = SWITCH_WIDTH,
   onPress,
   isDisabled,
   isTight,
@@ -49,6 +51,7 @@ export function Row({
   const lines = Math.ceil(2 * scale);
   // One long word reads better cut short than broken in two.
   const titleLines = title.includes(' ') ? lines : lines - 1;
+  const widthBeside = size.gap + trailingWidth;
 
   const content = (
     <>
@@ -58,11 +61,7 @@ export function Row({
           gap={0}
           style={[styles.words, { flexBasis: isTextLarge ? '100%' : NARROWEST_WORDS * scale }]}
         >
-          <Text
-            variant="strong"
-            numberOfLines={isTight ? 1 : titleLines}
-            widthBeside={WIDEST_TRAILING}
-          >
+          <Text variant="strong" numberOfLines={isTight ? 1 : titleLines} widthBeside={widthBeside}>
             {title}
           </Text>
           {subtitle ? (
@@ -70,7 +69,7 @@ export function Row({
               variant="caption"
               colour={subtitleColour}
               numberOfLines={isTight ? 1 : lines + 1}
-              widthBeside={WIDEST_TRAILING}
+              widthBeside={widthBeside}
             >
               {subtitle}
             </Text>

@@ -70,11 +70,19 @@ export function Screen({ header, footer, children }: ScreenProps): ReactNode {
         <KeyboardStickyView
           offset={{ opened: hiddenPadding }}
           onLayout={({ nativeEvent: { layout } }) => setFooterHeight(layout.height)}
-          style={[styles.footer, { paddingBottom: bottom, backgroundColor }]}
+          style={{ backgroundColor }}
         >
-          <FitText heightNeeded={HEIGHT_NEEDED}>{footer}</FitText>
+          <Footer>{footer}</Footer>
         </KeyboardStickyView>
       )}
+    </Stack>
+  );
+}
+
+export function Footer({ children }: PropsWithChildren): ReactNode {
+  return (
+    <Stack gap={8} style={[styles.footer, { paddingBottom: useEdges().bottom }]}>
+      <FitText heightNeeded={HEIGHT_NEEDED}>{children}</FitText>
     </Stack>
   );
 }
@@ -189,7 +197,7 @@ export function Hero({
 
 const styles = StyleSheet.create({
   grows: { flexGrow: 1 },
-  footer: { gap: 8, paddingHorizontal: size.margin, paddingTop: 8 },
+  footer: { paddingHorizontal: size.margin, paddingTop: 8 },
   bar: { minHeight: 56, paddingHorizontal: 8 },
   barEnd: { width: size.touch },
   barTitle: { flex: 1, paddingVertical: 4 },

@@ -1,33 +1,30 @@
-import { useEffect, useRef, useState, type PropsWithChildren, type ReactNode } from 'react';
+import { useEffect, useState, type PropsWithChildren, type ReactNode } from 'react';
 import {
   KeyboardAwareScrollView,
   KeyboardEvents,
   useKeyboardState,
-  type KeyboardAwareScrollViewRef,
 } from 'react-native-keyboard-controller';
-import { contentShape, ROOM_BELOW_CARET, useEdges } from './screen.tsx';
+import { contentShape, ROOM_BELOW_CARET } from './screen.tsx';
 import { MAX_SCALE, TextScaleLimitContext } from './text-scale.ts';
 
 /** What scrolls in a sheet. The sheet rises with the keyboard, and then a field scrolls into view. */
-export function SheetContent({ children }: PropsWithChildren): ReactNode {
-  const scrollView = useRef<KeyboardAwareScrollViewRef>(null);
+export function SheetContent({
+  paddingBottom,
+  children,
+}: PropsWithChildren<{ paddingBottom: number }>): ReactNode {
   const keyboardHeight = useKeyboardState(({ height }) => height);
   const hasRisen = useHasKeyboardRisen();
 
-  useEffect(() => {
-    if (hasRisen) scrollView.current?.assureFocusedInputVisible();
-  }, [hasRisen]);
-
   return (
     <KeyboardAwareScrollView
-      ref={scrollView}
       // Any earlier it would go by where the field was before the sheet rose, and scroll past it.
       enabled={hasRisen}
-      bottomOffset={ROOM_BELOW_CARET}
+      // A new offset has it measure the field again, and scroll.
+      bottomOffset={hasRisen ? ROOM_BELOW_CARET : 0}
       // None of the sheet is behind the keyboard.
       extraKeyboardSpace={-keyboardHeight}
       keyboardShouldPersistTaps="handled"
-      contentContainerStyle={[contentShape, { paddingBottom: useEdges().bottom }]}
+      contentContainerStyle={[contentShape, { paddingBottom }]}
     >
       {/* A sheet has room of its own, also when it opens from a screen's footer. */}
       <TextScaleLimitContext value={MAX_SCALE}>{children}</TextScaleLimitContext>

@@ -5,7 +5,7 @@ import { Keyboard, Pressable, StyleSheet, View } from 'react-native';
 import { KeyboardAvoidingView } from 'react-native-keyboard-controller';
 import { IconButton } from './button.tsx';
 import { IsAwayContext, IsCoveredContext } from './cover.ts';
-import { Bar, useEdges } from './screen.tsx';
+import { Bar, Footer, useEdges } from './screen.tsx';
 import { SheetContent } from './sheet-content.tsx';
 import { SheetWindow } from './sheet-window.tsx';
 import { size, useColours } from './theme.ts';
@@ -15,12 +15,14 @@ interface Props extends PropsWithChildren {
   onClose: () => void;
   /** Keeps its height while its content changes. */
   isTall?: boolean;
+  /** Stays in view below what scrolls. */
+  footer?: ReactNode;
 }
 
-export function Sheet({ title, onClose, isTall, children }: Props): ReactNode {
+export function Sheet({ title, onClose, isTall, footer, children }: Props): ReactNode {
   const { t } = useTranslation();
   const { canvas, line } = useColours();
-  const { top } = useEdges();
+  const { top, bottom } = useEdges();
   const navigation = use(NavigationContext);
   const opacity = use(IsAwayContext) ? 0 : 1;
 
@@ -51,7 +53,8 @@ export function Sheet({ title, onClose, isTall, children }: Props): ReactNode {
             title={title}
             trailing={<IconButton icon="close" label={t('close')} onPress={onClose} />}
           />
-          <SheetContent>{children}</SheetContent>
+          <SheetContent paddingBottom={footer ? 8 : bottom}>{children}</SheetContent>
+          {footer && <Footer>{footer}</Footer>}
         </View>
         <Pressable
           aria-hidden

@@ -1,5 +1,5 @@
 // A line can break between any other characters. The space after a euro sign does not break.
-const WORD = /\p{L}+[.,:?!]?|€\s?[\d.,]+/gu;
+const WORD = /\p{L}+[.,:?!]?|[+−]?€\s?[\d.,]+/gu;
 
 /** About how wide the widest word of a text is in our font, in ems. It errs on the wide side. */
 export function widestWordEms(text: string): number {

@@ -31,7 +31,7 @@ export function ActivityScreen(): ReactNode {
   const choices = { ...chosen, potId: pots.find(({ value }) => value === chosen.potId)?.value };
   const filter = { ...choices, search: search || undefined };
 
-  const bar = (
+  const header = (
     <>
       <TabTitle title={t('ui:tabs.Activity')} />
 
@@ -66,7 +66,7 @@ export function ActivityScreen(): ReactNode {
     <Stack fills gap={0} style={{ paddingTop: useEdges().top }}>
       <TransactionList
         filter={filter}
-        bar={bar}
+        header={header}
         whenEmpty={<Nothing filter={filter} onWiden={() => setChosen({})} />}
       />
     </Stack>

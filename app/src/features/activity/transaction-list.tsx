@@ -1,8 +1,9 @@
 import { dayOf, daysBetween, type Day } from '@pots/contract';
+import { useScrollToTop } from '@react-navigation/native';
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import { useEffect, useMemo, useRef, useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { Keyboard, StyleSheet, View } from 'react-native';
 import { useIsOffline, useToday } from '../../api/overview.ts';
 import { useNamePots } from '../../api/pot-names.ts';
 import { isSearch, type Happening, type TransactionFilter } from '../../api/transaction-filter.ts';
@@ -48,6 +49,7 @@ export function TransactionList({ filter, bar, header, whenEmpty }: Props): Reac
 
   // Not during a reload, which the next page would cancel, leaving the newest rows out.
   const [endSeenAt, setEndSeenAt] = useState<number>();
+  useOnChange(JSON.stringify(filter), () => setEndSeenAt(undefined));
   const { hasNextPage, isFetching, isError, fetchNextPage } = query;
   const needsMore = endSeenAt === items.length && hasNextPage && !isFetching && !isError;
 
@@ -57,10 +59,7 @@ export function TransactionList({ filter, bar, header, whenEmpty }: Props): Reac
 
   const isTextLarge = useIsTextLarge();
   const list = useRef<FlashListRef<Item>>(null);
-  useOnChange(JSON.stringify(filter), () => {
-    setEndSeenAt(undefined);
-    list.current?.scrollToOffset({ offset: 0, animated: false });
-  });
+  useScrollToTop(list);
 
   return (
     <>
@@ -76,12 +75,13 @@ export function TransactionList({ filter, bar, header, whenEmpty }: Props): Reac
         maintainVisibleContentPosition={{ disabled: true }}
         onEndReached={() => setEndSeenAt(items.length)}
         onEndReachedThreshold={1}
-        keyboardDismissMode="on-drag"
+        onScrollBeginDrag={() => Keyboard.dismiss()}
         keyboardShouldPersistTaps="handled"
         ListHeaderComponent={
           <>
             {isTextLarge && bar}
-            {isSearchedHere ? <OnlySaved /> : header}
+            {header}
+            {isSearchedHere && <OnlySaved />}
           </>
         }
         ListFooterComponent={

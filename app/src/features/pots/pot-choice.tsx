@@ -43,9 +43,13 @@ export function PotChoice({ side, pot, amountCents, onChange, isTight }: Props):
 
   const afterCents =
     amountCents && pot.balanceCents + (side === 'from' ? -amountCents : amountCents);
-  const before = money(pot.balanceCents);
-  const after = afterCents === undefined ? '' : `→ ${money(afterCents)}`;
-  const balances = isTight ? after || before : `${before} ${after}`.trim();
+
+  function balanceText(): string {
+    if (afterCents === undefined) return money(pot.balanceCents);
+    if (isTight) return t('choice.after', { amount: money(afterCents) });
+
+    return `${money(pot.balanceCents)} → ${money(afterCents)}`;
+  }
 
   return (
     <Picker
@@ -58,7 +62,7 @@ export function PotChoice({ side, pot, amountCents, onChange, isTight }: Props):
         <Row
           leading={<PotTile pot={pot} />}
           title={t(`choice.${side}.row`, { name: pot.name })}
-          subtitle={obstacle ?? balances}
+          subtitle={obstacle ?? balanceText()}
           subtitleColour={obstacle ? 'danger' : 'muted'}
           trailing={<Icon name="expand" colour="muted" />}
           onPress={open}

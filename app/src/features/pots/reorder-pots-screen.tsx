@@ -9,6 +9,7 @@ import { ErrorNotice } from '../../ui/notice.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
+import { size } from '../../ui/theme.ts';
 import { OrderButtons } from './order-buttons.tsx';
 import { PotTile } from './pot-face.tsx';
 
@@ -49,6 +50,7 @@ export function ReorderPotsScreen({ navigation }: ScreenProps<'ReorderPots'>): R
             key={pot.id}
             leading={<PotTile pot={pot} />}
             title={pot.name}
+            trailingWidth={2 * size.touch}
             trailing={
               <OrderButtons items={potIds} index={index} name={pot.name} onChange={setChosenIds} />
             }
