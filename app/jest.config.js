@@ -13,8 +13,6 @@ const NEED_TRANSFORMING = [
 
 module.exports = {
   testTimeout: 300_000,
-  // The offline cache saves once more, a second after its last change.
-  workerGracefulExitTimeout: 5000,
   projects: ['ios', 'android'].map((platform) => ({
     preset: `jest-expo/${platform}`,
     transform: { '\\.mjs$': ['babel-jest', { presets: ['babel-preset-expo'] }] },

@@ -83,7 +83,11 @@ test('after 30 days and failed refetches the cache has its true date, and its pr
 
 test('a cache that cannot be read is dropped', async ({ page, app, anna }) => {
   await app.enterAs(anna);
-  await page.addInitScript(() => localStorage.setItem('storage.cache.overview', 'damaged'));
+  await untilCached(page);
+  await page.addInitScript(() => {
+    for (const key of Object.keys(localStorage))
+      if (key.startsWith('storage.cache.')) localStorage.setItem(key, 'damaged');
+  });
 
   await page.reload();
   await app.typeDigits();

@@ -6,7 +6,7 @@ import { useCameraPermissions } from 'expo-camera';
 import * as SecureStore from 'expo-secure-store';
 import { Keyboard, Platform } from 'react-native';
 import { SafeAreaInsetsContext } from 'react-native-safe-area-context';
-import { pass, showOnPhone } from '../test/on-phone.tsx';
+import { drawn, pass, showOnPhone } from '../test/on-phone.tsx';
 import { DatePicker } from './device/date-picker.tsx';
 import { biometrics } from './device/keychain.ts';
 import { CameraPermission } from './features/camera/camera-permission.tsx';
@@ -22,7 +22,6 @@ jest.mock('expo-status-bar', () => ({ StatusBar: 'StatusBar' }));
 afterEach(() => void jest.useRealTimers());
 
 const leaveUntilLocked = () => pass(5 * 60 + 1);
-const drawn = (type: string) => screen.container.queryAll((element) => element.type === type);
 const button = (name: string) => screen.queryByRole('button', { name });
 
 describe('the lock', () => {
@@ -126,6 +125,19 @@ test('a sheet puts away the keyboard that would cover it', async () => {
   expect(dismiss).toHaveBeenCalled();
 });
 
+test('the one button before the phone’s camera question says Continue', async () => {
+  const ask = jest.fn();
+  const unasked = { status: 'undetermined', granted: false, canAskAgain: true };
+  jest.mocked(useCameraPermissions).mockReturnValue([unasked, ask, jest.fn()] as never);
+
+  await showOnPhone(<CameraPermission why="To scan." />);
+  expect(screen.queryByText(/allow/iu)).toBeNull();
+  expect(screen.getAllByRole('button')).toHaveLength(1);
+
+  await fireEvent.press(button('Continue')!);
+  expect(ask).toHaveBeenCalledTimes(1);
+});
+
 test.each([true, false])(
   'a denied camera can be asked for again if the phone lets us (%s)',
   async (canAskAgain) => {
@@ -134,7 +146,7 @@ test.each([true, false])(
 
     await showOnPhone(<CameraPermission why="To scan." />);
 
-    expect(button('Allow camera') !== null).toBe(canAskAgain);
+    expect(button('Continue') !== null).toBe(canAskAgain);
     expect(button('Open settings')).not.toBeNull();
   },
 );

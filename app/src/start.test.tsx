@@ -59,7 +59,7 @@ test.each<[string, Partial<Device>]>([
   ['the keychain', { keychain: { ...phone.keychain, getItem: rejects } }],
   ['the storage', { storage: { ...phone.storage, getItem: rejects } }],
   ['deleting old photos', { forgetPhotos: throws }],
-  ['listening for links', { onLink: throws }],
+  ['listening for links', { links: { ...phone.links, listen: throws } }],
   ['hiding in the app switcher', { hideInAppSwitcher: throws }],
 ])('the error screen shows when %s fails', async (_part, faults) => {
   await start(faults);

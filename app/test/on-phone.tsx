@@ -2,7 +2,7 @@ import { jest } from '@jest/globals';
 import { NavigationContainer } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { QueryClientProvider } from '@tanstack/react-query';
-import { act, render } from '@testing-library/react-native';
+import { act, render, screen } from '@testing-library/react-native';
 import type { PropsWithChildren, ReactElement } from 'react';
 import { I18nextProvider } from 'react-i18next';
 import { AppState, type AppStateStatus } from 'react-native';
@@ -16,6 +16,9 @@ import { SessionContext } from '../src/session/use-session.ts';
 const Stack = createNativeStackNavigator();
 
 export const pass = (seconds: number) => act(() => jest.advanceTimersByTimeAsync(seconds * 1000));
+
+export const drawn = (type: string) =>
+  screen.container.queryAll((element) => element.type === type);
 
 /** Draws a part as a screen of an unlocked app, with fake timers and no server. */
 export async function showOnPhone(part: ReactElement, device: Partial<Device> = {}) {

@@ -1,7 +1,9 @@
-import type { Locator } from '@playwright/test';
+import type { Locator, Page } from '@playwright/test';
 import { namespaces } from '@pots/app/src/i18n/resources.ts';
+import { shownPotName } from '@pots/contract';
 import { expect, test } from './fixtures.ts';
 import { inspect, inspectPage } from './inspect.ts';
+import { layoutFaults } from './layout.ts';
 import { changePhone, phones, type Phone } from './phones.ts';
 
 // The second is the hard case: a narrow phone and longer words.
@@ -16,6 +18,8 @@ export interface Look {
   language: 'en' | 'nl';
   /** The app's texts in that language. */
   texts: Texts;
+  /** What the main pot is called in that language. */
+  main: string;
   /** Waits for a sign of a screen, saves its picture, and checks its layout and its accessibility. */
   see: (name: string, sign: Locator) => Promise<void>;
 }
@@ -36,9 +40,27 @@ export function inEachLook(declareTests: (look: Look) => void) {
         permissions: ['camera'],
       });
 
-      declareTests({ language, texts, see: seeOn(phone, language) });
+      declareTests({
+        language,
+        texts,
+        main: shownPotName({ name: 'Main', isMain: true }, language),
+
+        async see(name, sign) {
+          await seeOn(phone, language)(name, sign);
+          if (language === 'nl') await checkDutch(name, sign.page(), phone);
+        },
+      });
     });
   }
+}
+
+/** Its long words break first where the narrowest phone has the largest text. */
+async function checkDutch(name: string, page: Page, ownPhone: Phone) {
+  expect.soft(await page.getByText(/\bMain\b/u).allTextContents(), name).toEqual([]);
+
+  await changePhone(page, { ...ownPhone, textScale: 2 });
+  expect.soft(await page.evaluate(layoutFaults), `${name} at 200%`).toEqual([]);
+  await changePhone(page, ownPhone);
 }
 
 /** `npm run screens` has it look on every other phone too. */

@@ -8,6 +8,7 @@ export interface Phone {
 }
 
 const SMALL = { width: 320, height: 640 };
+const SHORT = { width: 320, height: 568 };
 const LARGE = { width: 430, height: 932 };
 
 export const phones = {
@@ -18,6 +19,8 @@ export const phones = {
   'large-dark': { ...LARGE, colorScheme: 'dark' },
   'larger-text': { width: 390, height: 844, colorScheme: 'dark', textScale: 1.35 },
   'double-text': { width: 375, height: 812, colorScheme: 'light', textScale: 2 },
+  'short-larger-text': { ...SHORT, colorScheme: 'light', textScale: 1.35 },
+  'short-double-text': { ...SHORT, colorScheme: 'light', textScale: 2 },
 } satisfies Record<string, Phone>;
 
 /** Shows the screen that is open on another phone. */
@@ -35,4 +38,11 @@ export async function changePhone(
     // What measures itself takes a frame to be measured, and one to be drawn again.
     for (let frame = 0; frame < 3; frame += 1) await new Promise(requestAnimationFrame);
   }, textScale);
+}
+
+/** Restarts the app on a phone whose status bar lies over the top of the screen. */
+export async function showStatusBar(page: Page, height: number) {
+  const devTools = await page.context().newCDPSession(page);
+  await devTools.send('Emulation.setSafeAreaInsetsOverride', { insets: { top: height } });
+  await page.reload();
 }
