@@ -8,7 +8,7 @@ import { restartInAirplaneMode, untilCached } from './support/offline.ts';
 
 const DAY_MS = 24 * 60 * 60_000;
 
-inEachLook(({ language, texts, see }) => {
+inEachLook(({ language, texts, main, see }) => {
   const { activity, cards, errors, pots, saving, ui } = texts;
   const currency = new Intl.NumberFormat(language, { style: 'currency', currency: 'EUR' });
   const euros = (cents: number) => currency.format(cents / 100);
@@ -67,7 +67,7 @@ inEachLook(({ language, texts, see }) => {
     await app.tap(pots.editPot, pots.order.title, filled(pots.order.up, { name }));
     await see('reorder-pots', app.button(pots.order.save));
     await app.tap(pots.order.save, ui.close, ui.back);
-    await expect(app.pot('')).toContainText([name, 'Main']);
+    await expect(app.pot('')).toContainText([name, main]);
 
     await untilCached(page, 'pot-history', '"balanceCents":80000');
     await restartInAirplaneMode(page);
@@ -124,7 +124,7 @@ inEachLook(({ language, texts, see }) => {
     });
 
     await app.tap(pots.move.title);
-    await app.choose(filled(pots.choice.to.row), 'Main');
+    await app.choose(filled(pots.choice.to.row), main);
     await app.tap('5');
     await see('move-locked', app.alert(errors.pot_locked));
     await app.tap(ui.close);
@@ -140,7 +140,7 @@ inEachLook(({ language, texts, see }) => {
     await see('home-locked', app.pot('Holiday').getByRole('img'));
 
     await app.openTab(ui.tabs.Activity);
-    await expect(app.row('Main → Holiday')).toContainText(activity.cause.income_split);
+    await expect(app.row(`${main} → Holiday`)).toContainText(activity.cause.income_split);
     await app.openTab(ui.tabs.Card);
     await app.row(cards.linkedPot).click();
     await expect(radio(app, 'Holiday')).toBeDisabled();
@@ -182,7 +182,7 @@ inEachLook(({ language, texts, see }) => {
     await app.row('Kampeerwinkel').click();
     await app.row(linked.round_up).click();
     await app.tap(otherPot.title);
-    await radio(app, 'Main').click();
+    await radio(app, main).click();
     await expect(app.alert(errors.insufficient_funds)).toBeVisible();
     await radio(app, 'Holiday').click();
     await see('change-paying-pot', app.text(filled(otherPot.effect)));
@@ -204,9 +204,9 @@ inEachLook(({ language, texts, see }) => {
     await app.row(cards.linkedPot).click();
     await app.toggle(forAWhile.switch).click();
     await app.pickDate(forAWhile.lastDay, '2099-01-01');
-    await see('link-pot', radio(app, 'Main'));
-    await radio(app, 'Main').click();
-    await expect(card).toContainText(/Main.+2099.+Groceries/u);
+    await see('link-pot', radio(app, main));
+    await radio(app, main).click();
+    await expect(card).toContainText(new RegExp(`${main}.+2099.+Groceries`, 'u'));
   });
 });
 

@@ -53,7 +53,7 @@ async function letMonthsPass(bank: TestBank, anna: TestCustomer) {
   });
 }
 
-inEachLook(({ language, texts, see }) => {
+inEachLook(({ language, texts, main, see }) => {
   const { ui, auth, onboarding, passcode, pots, payments, transfers, topups } = texts;
   const life = LIVES[language];
 
@@ -111,7 +111,7 @@ inEachLook(({ language, texts, see }) => {
     await see('home', app.pot(life.holiday));
 
     await app.pot(life.holiday).click();
-    await see('pot', app.row('Main'));
+    await see('pot', app.row(main));
     await app.tap(pots.move.title, '3', '0');
     await see('move', app.row('270'));
     await app.row('270').click();

@@ -86,7 +86,8 @@ async function saveAndPay(bank: TestBank, anna: TestCustomer) {
 
 async function restartWithoutCache(page: Page, app: App) {
   await page.addInitScript(() => {
-    for (const shelf of ['overview', 'history']) localStorage.removeItem(`storage.cache.${shelf}`);
+    for (const key of Object.keys(localStorage))
+      if (key.startsWith('storage.cache.')) localStorage.removeItem(key);
   });
   await page.reload();
   await app.typeDigits();

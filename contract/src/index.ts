@@ -44,6 +44,7 @@ export {
 export { NoAnswer, problemSchema, Refusal, type RefusalCode } from './refusals.ts';
 
 export { createClient, type Client } from './client/client.ts';
+export { TurnedAway } from './client/proxy-answers.ts';
 export { encodeRequest } from './client/send.ts';
 
 export {
@@ -97,7 +98,7 @@ export {
   type Pot,
   type PotColour,
 } from './pots/endpoints.ts';
-export { isPotNameTaken, nextPotColour } from './pots/rules.ts';
+export { isPotNameTaken, nextPotColour, shownPotName } from './pots/rules.ts';
 export {
   isIncome,
   splitIncome,

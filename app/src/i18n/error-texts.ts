@@ -1,10 +1,13 @@
-import type { Reason, RefusalCode } from '@pots/contract';
+import type { Reason, RefusalCode, TurnedAway } from '@pots/contract';
 
 /** All that can be wrong with a field or a request. */
-export type Fault = Reason | RefusalCode | 'no_answer' | 'unexpected';
+export type Fault = Reason | RefusalCode | TurnedAway['reason'] | 'no_answer' | 'unexpected';
 
 export const en: Record<Fault, string> = {
   no_answer: 'No answer from Pots, so this may have worked. Try again to be sure',
+  blocked_on_the_way:
+    'Something blocks the way to Pots. Try another network, or switch off your VPN',
+  throttled_on_the_way: 'Pots is getting too many requests. Try again in a minute',
   unexpected: 'Something went wrong, try again',
 
   required: 'Fill this in',
@@ -61,7 +64,7 @@ export const en: Record<Fault, string> = {
   bad_signature: 'We could not confirm that this is you. Nothing was sent',
   not_approved: 'Your account is not open yet',
   photo_unreadable: 'We could not read this photo. Take it again',
-  photo_too_large: 'A photo can be at most 10 MB and 50 megapixels',
+  photo_too_large: 'This photo is too large to send. Take another',
   photos_missing: 'Go back and take both photos first',
   too_young: 'You must be 18 or older',
   terms_outdated: 'Our terms have changed. Update the app to read them',
@@ -117,6 +120,9 @@ export const en: Record<Fault, string> = {
 export const nl: Record<Fault, string> = {
   no_answer:
     'Geen antwoord van Pots, dus misschien is het gelukt. Probeer het voor de zekerheid opnieuw',
+  blocked_on_the_way:
+    'Iets blokkeert de weg naar Pots. Probeer een ander netwerk of zet je VPN uit',
+  throttled_on_the_way: 'Pots krijgt te veel verzoeken. Probeer het over een minuut opnieuw',
   unexpected: 'Er ging iets mis, probeer het opnieuw',
 
   required: 'Vul dit in',
@@ -174,7 +180,7 @@ export const nl: Record<Fault, string> = {
   bad_signature: 'We konden niet bevestigen dat jij dit bent. Er is niets verstuurd',
   not_approved: 'Je rekening is nog niet open',
   photo_unreadable: 'We konden deze foto niet lezen. Maak hem opnieuw',
-  photo_too_large: 'Een foto mag hooguit 10 MB en 50 megapixels zijn',
+  photo_too_large: 'Deze foto is te groot om te versturen. Maak een nieuwe',
   photos_missing: "Ga terug en maak eerst beide foto's",
   too_young: 'Je moet 18 jaar of ouder zijn',
   terms_outdated: 'Onze voorwaarden zijn gewijzigd. Werk de app bij om ze te lezen',
@@ -182,7 +188,7 @@ export const nl: Record<Fault, string> = {
   pot_name_taken: 'Je hebt al een potje met deze naam',
   too_many_pots: 'Je kunt hooguit 100 potjes hebben',
   too_many_payees: 'Je kunt hooguit 200 ontvangers opslaan. Verwijder er eerst een',
-  main_pot_fixed: 'Main kun je niet hernoemen, op slot zetten of verwijderen',
+  main_pot_fixed: 'Je Hoofdpot kun je niet hernoemen, op slot zetten of verwijderen',
   pot_not_empty: 'Haal eerst het geld uit dit potje',
   pot_has_pending_payment:
     'Er loopt nog een betaling uit dit potje. Probeer het als die geboekt is',

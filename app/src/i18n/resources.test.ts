@@ -11,6 +11,10 @@ function placeholders(texts: object) {
   );
 }
 
+test('no Dutch text calls the main pot by its English name', () => {
+  expect(JSON.stringify(Object.values(namespaces).map(({ nl }) => nl))).not.toMatch(/\bMain\b/u);
+});
+
 test.each(Object.entries(namespaces))(
   'Dutch fills in the same values as English in %s',
   (_name, { en, nl }) => {

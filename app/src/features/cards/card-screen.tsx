@@ -38,10 +38,9 @@ export function CardScreen(): ReactNode {
 
   return (
     <Stack fills gap={0} style={{ paddingTop: top }}>
-      {title}
-
       <TransactionList
         filter={{ type: 'card' }}
+        bar={title}
         header={
           <Stack style={{ paddingHorizontal: size.margin, paddingTop: 4 }}>
             <CardFace card={card} />

@@ -11,6 +11,7 @@ import { ErrorNotice } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
 import { useSend } from '../payments/use-send.ts';
+import { PayingPot } from '../pots/paying-pot.tsx';
 import { PotChoice } from '../pots/pot-choice.tsx';
 import { potToDrawOn } from '../pots/pot-to-draw-on.ts';
 
@@ -45,6 +46,7 @@ export function RepayScreen({ navigation }: ScreenProps<'Repay'>): ReactNode {
       footer={
         <>
           <ErrorNotice error={refusal} />
+          <PayingPot pot={pot} />
           <Button {...action} isBusy={isBusy} isDisabled={isOffline} />
         </>
       }

@@ -46,8 +46,8 @@ export const nl: Translation<typeof en> = {
     action: 'Ga naar {{pot}}',
   },
   interest: { title: 'Ontvang je rente', toDo: '{{amount}} verdiend deze maand' },
-  pots: { title: 'Leeg je potjes in Main', toDo: '{{amount}} zit in andere potjes' },
-  gather: 'Zet alles in Main',
+  pots: { title: 'Leeg je potjes in je Hoofdpot', toDo: '{{amount}} zit in andere potjes' },
+  gather: 'Zet alles in je Hoofdpot',
   debt: {
     title: 'Los je tekort af',
     toDo: 'Er staat {{amount}} open',

@@ -19,6 +19,7 @@ import { obstacleTo, paymentCeilings } from '../payments/amount-rules.ts';
 import { BackToMerchant } from '../payments/back-to-merchant.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
 import { useSend } from '../payments/use-send.ts';
+import { PayingPot } from '../pots/paying-pot.tsx';
 import { PotChoice } from '../pots/pot-choice.tsx';
 
 type Props = ScreenProps<'IdealPayment'>;
@@ -103,6 +104,7 @@ function PayOrCancel({
       footer={
         <>
           <ErrorNotice error={refusal ?? cancel.error} text={t('payments:nothingLeft')} />
+          <PayingPot pot={pot} />
           <ConfirmButton
             label={t('payments:pay', { amount: money(amountCents) })}
             onConfirmed={send}

@@ -42,7 +42,7 @@ export const nl: Translation<typeof en> = {
   month: {
     earned: 'Deze maand verdiend',
     carriedIn: 'Rest van vorige maand',
-    paid: 'Uitbetaald in Main',
+    paid: 'Uitbetaald in je Hoofdpot',
     carriedOn: 'Rest voor volgende maand',
     byPot: 'Wat elk potje verdiende',
     byDay: 'Per dag',

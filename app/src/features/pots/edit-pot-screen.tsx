@@ -58,8 +58,12 @@ export function EditPotScreen({ navigation, route }: ScreenProps<'EditPot'>): Re
     setColour(readyMade.colour);
   }
 
+  // The name that is shown can be a translation.
+  const newName = name === pot?.name ? undefined : name;
   const save = usePotChange((api, settings: Input<'createPot'>) =>
-    route.params ? api.updatePot({ ...route.params, ...settings }) : api.createPot(settings),
+    route.params
+      ? api.updatePot({ ...route.params, ...settings, name: newName })
+      : api.createPot(settings),
   );
   const submit = form.handleSubmit(() =>
     save.mutate({ name, colour, targetCents: valueOf(target) }),

@@ -71,6 +71,7 @@ export const en = {
   choice: {
     from: { row: 'From {{name}}', title: 'From which pot?' },
     to: { row: 'To {{name}}', title: 'To which pot?' },
+    after: '{{amount}} afterwards',
   },
 } as const;
 
@@ -140,10 +141,11 @@ export const nl: Translation<typeof en> = {
     swap: 'Wissel de potjes om',
     action: 'Verplaats {{amount}}',
     done: '{{amount}} verplaatst naar {{name}}',
-    needsTwoPots: 'Maak naast Main een potje om geld te verplaatsen.',
+    needsTwoPots: 'Maak naast je Hoofdpot een potje om geld te verplaatsen.',
   },
   choice: {
     from: { row: 'Uit {{name}}', title: 'Uit welk potje?' },
     to: { row: 'Naar {{name}}', title: 'Naar welk potje?' },
+    after: 'Daarna {{amount}}',
   },
 };

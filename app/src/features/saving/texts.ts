@@ -194,7 +194,7 @@ export const nl: Translation<typeof en> = {
     action: 'Op slot tot {{date}}',
     openEarly: 'Open over 24 uur',
     keep: 'Houd op slot tot {{date}}',
-    divertsCard: 'Je pas zou teruggaan naar dit potje, en gaat nu terug naar Main',
+    divertsCard: 'Je pas zou teruggaan naar dit potje, en gaat nu terug naar je Hoofdpot',
   },
   otherPot: {
     title: 'Betaal uit een ander potje',

@@ -51,7 +51,7 @@ export const nl: Translation<typeof en> = {
   iban: 'IBAN',
   copy: 'Kopieer IBAN',
   copied: 'IBAN gekopieerd',
-  landsInMain: 'Overboekingen komen in Main. Gebruik dit IBAN ook voor je salaris.',
+  landsInMain: 'Overboekingen komen in je Hoofdpot. Gebruik dit IBAN ook voor je salaris.',
   code: {
     open: 'Deel je QR-code',
     title: 'Je QR-code',

@@ -13,7 +13,7 @@ import { Button } from '../../ui/button.tsx';
 import { Card } from '../../ui/card.tsx';
 import { valueOf } from '../../ui/form.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
-import { Screen, TopBar } from '../../ui/screen.tsx';
+import { KeypadScreen, TopBar } from '../../ui/screen.tsx';
 import { parseAmountWithin } from '../payments/amount-rules.ts';
 import { PotChoice } from '../pots/pot-choice.tsx';
 
@@ -44,7 +44,7 @@ export function TopupScreen({ navigation }: ScreenProps<'Topup'>): ReactNode {
     navigation.dispatch(endFlowWith('TopupResult', { topupId: id }));
 
   return (
-    <Screen
+    <KeypadScreen
       header={<TopBar title={t('ideal.title')} />}
       footer={
         <>
@@ -68,6 +68,6 @@ export function TopupScreen({ navigation }: ScreenProps<'Topup'>): ReactNode {
           <AmountChip key={suggestion} cents={suggestion} onPick={setText} />
         ))}
       </TypedAmount>
-    </Screen>
+    </KeypadScreen>
   );
 }

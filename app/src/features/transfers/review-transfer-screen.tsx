@@ -15,6 +15,7 @@ import { useHasLasted } from '../../ui/use-has-lasted.ts';
 import { ConfirmButton } from '../passcode/confirm-button.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
 import { useSend } from '../payments/use-send.ts';
+import { PayingPot } from '../pots/paying-pot.tsx';
 import { NameCheckNotice } from './name-check-notice.tsx';
 
 const PATIENCE_WITH_NAME_CHECK_MS = 2000;
@@ -53,6 +54,7 @@ export function ReviewTransferScreen({
         <>
           <ErrorNotice error={refusal} text={t('payments:nothingLeft')} />
           <FieldError text={obstacle && !refusal ? t(`errors:${obstacle}`) : undefined} isCentred />
+          <PayingPot pot={pot} />
           <ConfirmButton
             // A warning that comes late closes the passcode's sheet, which would hide it.
             key={String(isWrongName)}
