@@ -1,12 +1,14 @@
 import type { PropsWithChildren, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useWindowDimensions } from 'react-native';
 import { useFormat } from '../i18n/format.ts';
-import { useFittedFigure } from './amount.tsx';
+import { MAX_FIGURE_SCALE, useFittedFigure } from './amount.tsx';
 import type { Checked } from './form.tsx';
 import { Input } from './input.tsx';
 import { Keypad } from './keypad.tsx';
 import { FieldError } from './notice.tsx';
 import { Inline, Middle } from './stack.tsx';
+import { useIsShort, useTextScale } from './text-scale.ts';
 import { useColours } from './theme.ts';
 import { useShownFault } from './use-shown-fault.ts';
 
@@ -24,7 +26,9 @@ export function TypedAmount({ text, onChange, amount, children }: Props): ReactN
   const { t } = useTranslation();
   const { euroSign } = useFormat();
   const colours = useColours();
-  const { style, onLayout } = useFittedFigure(euroSign + text, 56);
+  // A short screen must still hold the pots above it and the error below it.
+  const sizeIfShort = useWindowDimensions().height / 16 / useTextScale(MAX_FIGURE_SCALE);
+  const { style, onLayout } = useFittedFigure(euroSign + text, useIsShort() ? sizeIfShort : 56);
 
   const error = useShownFault(text, amount.ok ? undefined : amount.reason);
 

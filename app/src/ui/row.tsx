@@ -8,6 +8,7 @@ import { Text } from './text.tsx';
 import { size, type Colour } from './theme.ts';
 
 const NARROWEST_WORDS = 90;
+const SWITCH_WIDTH = 50;
 
 export interface RowProps extends Pick<
   AccessibilityProps,
@@ -21,8 +22,12 @@ export interface RowProps extends Pick<
   figure?: ReactNode;
   /** A row that can be pressed has a chevron by default. */
   trailing?: ReactNode;
+  /** For one that is wider than a switch. */
+  trailingWidth?: number;
   onPress?: () => unknown;
   isDisabled?: boolean;
+  /** As low as it can be: each text is cut short at one line. */
+  isTight?: boolean;
 }
 
 export function Row({
@@ -32,8 +37,10 @@ export function Row({
   leading,
   figure,
   trailing,
+  trailingWidth = SWITCH_WIDTH,
   onPress,
   isDisabled,
+  isTight,
   ...accessibility
 }: RowProps): ReactNode {
   const isTextLarge = useIsTextLarge();
@@ -44,6 +51,7 @@ export function Row({
   const lines = Math.ceil(2 * scale);
   // One long word reads better cut short than broken in two.
   const titleLines = title.includes(' ') ? lines : lines - 1;
+  const widthBeside = size.gap + trailingWidth;
 
   const content = (
     <>
@@ -53,11 +61,16 @@ export function Row({
           gap={0}
           style={[styles.words, { flexBasis: isTextLarge ? '100%' : NARROWEST_WORDS * scale }]}
         >
-          <Text variant="strong" numberOfLines={titleLines}>
+          <Text variant="strong" numberOfLines={isTight ? 1 : titleLines} widthBeside={widthBeside}>
             {title}
           </Text>
           {subtitle ? (
-            <Text variant="caption" colour={subtitleColour} numberOfLines={lines + 1}>
+            <Text
+              variant="caption"
+              colour={subtitleColour}
+              numberOfLines={isTight ? 1 : lines + 1}
+              widthBeside={widthBeside}
+            >
               {subtitle}
             </Text>
           ) : null}
@@ -68,10 +81,11 @@ export function Row({
     </>
   );
 
-  if (!onPress) return <View style={styles.row}>{content}</View>;
+  const style = [styles.row, isTight && styles.tight];
+  if (!onPress) return <View style={style}>{content}</View>;
 
   return (
-    <Tappable onPress={onPress} disabled={isDisabled} style={styles.row} {...accessibility}>
+    <Tappable onPress={onPress} disabled={isDisabled} style={style} {...accessibility}>
       {content}
     </Tappable>
   );
@@ -79,6 +93,7 @@ export function Row({
 
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', alignItems: 'center', gap: size.gap, paddingVertical: size.gap },
+  tight: { paddingVertical: 2 },
   middle: {
     flex: 1,
     flexDirection: 'row',

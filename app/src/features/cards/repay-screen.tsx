@@ -13,6 +13,7 @@ import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
 import { useSend } from '../payments/use-send.ts';
+import { PayingPot } from '../pots/paying-pot.tsx';
 import { PotChoice } from '../pots/pot-choice.tsx';
 import { potToDrawOn } from '../pots/pot-to-draw-on.ts';
 
@@ -58,6 +59,7 @@ export function RepayScreen({ navigation }: ScreenProps<'Repay'>): ReactNode {
             </Text>
           )}
           <ErrorNotice error={refusal} />
+          <PayingPot pot={pot} />
           <Button isBusy={isBusy} isDisabled={isOffline} {...action()} />
         </>
       }

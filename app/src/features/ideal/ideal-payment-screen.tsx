@@ -21,6 +21,7 @@ import { ObstacleNotice } from '../payments/obstacle-notice.tsx';
 import { PayButton } from '../payments/pay-button.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
 import { useSend } from '../payments/use-send.ts';
+import { PayingPot } from '../pots/paying-pot.tsx';
 import { PotChoice } from '../pots/pot-choice.tsx';
 
 type Props = ScreenProps<'IdealPayment'>;
@@ -126,6 +127,7 @@ function PayOrCancel({
       header={<TopBar exit="close" title={t('title')} />}
       footer={
         <>
+          <PayingPot pot={pot} />
           <PayButton
             label={t('payments:pay', { amount: money(amountCents) })}
             obstacle={obstacle}

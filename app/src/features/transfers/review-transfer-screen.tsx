@@ -18,6 +18,7 @@ import { ObstacleNotice } from '../payments/obstacle-notice.tsx';
 import { PayButton } from '../payments/pay-button.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
 import { useSend } from '../payments/use-send.ts';
+import { PayingPot } from '../pots/paying-pot.tsx';
 import { NameCheckNotice } from './name-check-notice.tsx';
 
 const SLOW_CHECK_MS = 250;
@@ -61,14 +62,17 @@ export function ReviewTransferScreen({
     <Screen
       header={<TopBar title={t('review')} />}
       footer={
-        <PayButton
-          label={t(isWrongName ? 'payAnyway' : 'payments:pay', { amount: money(amountCents) })}
-          look={isWrongName ? 'danger' : 'primary'}
-          obstacle={obstacle}
-          error={refusal}
-          onConfirmed={send}
-          isBusy={isBusy || check.isPending || isResultUnread}
-        />
+        <>
+          <PayingPot pot={pot} />
+          <PayButton
+            label={t(isWrongName ? 'payAnyway' : 'payments:pay', { amount: money(amountCents) })}
+            look={isWrongName ? 'danger' : 'primary'}
+            obstacle={obstacle}
+            error={refusal}
+            onConfirmed={send}
+            isBusy={isBusy || check.isPending || isResultUnread}
+          />
+        </>
       }
     >
       <PaymentSummary
