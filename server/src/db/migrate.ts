@@ -18,12 +18,12 @@ import { search } from './migrations/0012-search.ts';
 import { longHistories } from './migrations/0013-long-histories.ts';
 import { plainNames } from './migrations/0014-plain-names.ts';
 import { cardReferences } from './migrations/0015-card-references.ts';
-import { cardReservations } from './migrations/0018-card-reservations.ts';
-import { installations } from './migrations/0017-installations.ts';
-import { closingAndTopups } from './migrations/0020-closing-and-topups.ts';
-import { searchKeys } from './migrations/0019-search-keys.ts';
-import { requireUnicode } from './require-unicode.ts';
 import { backOfficeForms } from './migrations/0016-back-office-forms.ts';
+import { installations } from './migrations/0017-installations.ts';
+import { cardReservations } from './migrations/0018-card-reservations.ts';
+import { searchKeys } from './migrations/0019-search-keys.ts';
+import { closingAndTopups } from './migrations/0020-closing-and-topups.ts';
+import { requireUnicode } from './require-unicode.ts';
 
 function script(text: string): Migration {
   return {
@@ -50,11 +50,11 @@ const migrations = {
   '0013-long-histories': script(longHistories),
   '0014-plain-names': script(plainNames),
   '0015-card-references': script(cardReferences),
-  '0018-card-reservations': script(cardReservations),
-  '0017-installations': script(installations),
-  '0020-closing-and-topups': script(closingAndTopups),
-  '0019-search-keys': searchKeys,
   '0016-back-office-forms': script(backOfficeForms),
+  '0017-installations': script(installations),
+  '0018-card-reservations': script(cardReservations),
+  '0019-search-keys': searchKeys,
+  '0020-closing-and-topups': script(closingAndTopups),
 };
 
 export function migratorOf(db: Database): Migrator {
