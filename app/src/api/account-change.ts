@@ -1,18 +1,27 @@
 import type { Overview } from '@pots/contract';
 import { useSession } from '../session/use-session.ts';
 import type { Api } from './api.ts';
-import { changeOverview, refreshOverview } from './overview.ts';
+import { changeOverview, refreshOverview, useAccount } from './overview.ts';
 import { useAction, type Action } from './use-action.ts';
 
-/** For a request that changes the overview and moves no money. `apply` shows its result at once. */
+/**
+ * For a request that changes the overview and moves no money. `apply` shows its result at once, and
+ * `findAnswer` recognises that result in a later overview, in case the reply is lost.
+ */
 export function useAccountChange<Answer, Variables = void>(
   request: (api: Api, variables: Variables) => Promise<Answer>,
   apply: (answer: Answer, variables: Variables, overview: Overview) => Partial<Overview>,
+  findAnswer: (
+    overview: Overview,
+    variables: Variables,
+  ) => NoInfer<Answer> | false | null | undefined,
 ): Action<Answer, Variables> {
   const { api, queryClient } = useSession();
+  const account = useAccount();
 
   return useAction({
     mutationFn: (variables: Variables) => request(api, variables),
+    findAnswer: (variables) => findAnswer(account, variables),
     onSuccess: (answer, variables) =>
       changeOverview(queryClient, (overview) => apply(answer, variables, overview)),
     // A refusal can have changed something too, and a lost reply can hide a change.

@@ -43,5 +43,6 @@ export function useCloseAccount(): Action<unknown, SigningKey> {
   return useAccountChange(
     (api, key: SigningKey) => api.closeAccount({}, key),
     () => ({ state: 'closed' }),
+    ({ state }) => state === 'closed' && {},
   );
 }

@@ -13,5 +13,7 @@ export function useChangeDailyLimit(): Action<DailyLimit, LimitChange> {
     (api, { limitCents, key }: LimitChange) =>
       key ? api.raiseDailyLimit({ limitCents }, key) : api.lowerDailyLimit({ limitCents }),
     (dailyLimit) => ({ dailyLimit }),
+    ({ dailyLimit }, { limitCents }) =>
+      (dailyLimit.raise ?? dailyLimit).limitCents === limitCents && dailyLimit,
   );
 }

@@ -15,11 +15,14 @@ export function usePayees(): UseQueryResult<Payee[]> {
 /** For a request that answers with the new list. */
 export function usePayeeChange<Variables = void>(
   change: (api: Api, variables: Variables) => Promise<Output<'listPayees'>>,
+  hasWorked: (payees: Payee[], variables: Variables) => boolean,
 ): Action<unknown, Variables> {
   const { api, queryClient } = useSession();
+  const listed = usePayees().data;
 
   return useAction({
     mutationFn: (variables: Variables) => change(api, variables),
+    findAnswer: (variables) => listed && hasWorked(listed, variables) && { payees: listed },
     onSuccess: ({ payees }) => queryClient.setQueryData(PAYEES, payees),
     // The request may have worked, with only its reply lost.
     onError: () => void queryClient.invalidateQueries({ queryKey: PAYEES }),

@@ -1,4 +1,4 @@
-import type { Output, Pot } from '@pots/contract';
+import type { Day, Output, Pot } from '@pots/contract';
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useSession } from '../session/use-session.ts';
 import { useAccountChange } from './account-change.ts';
@@ -8,12 +8,24 @@ import type { Action } from './use-action.ts';
 /** For a request that answers with one pot as it now is. */
 export function usePotChange<Variables = void>(
   change: (api: Api, variables: Variables) => Promise<Pot>,
+  isResult: (pot: Pot, variables: Variables) => boolean,
 ): Action<Pot, Variables> {
-  return useAccountChange(change, (pot, _variables, { pots }) => {
-    const others = pots.filter(({ id }) => id !== pot.id);
+  return useAccountChange(
+    change,
+    (pot, _variables, { pots }) => {
+      const others = pots.filter(({ id }) => id !== pot.id);
 
-    return { pots: [...others, pot].sort((a, b) => a.sortOrder - b.sortOrder) };
-  });
+      return { pots: [...others, pot].sort((a, b) => a.sortOrder - b.sortOrder) };
+    },
+    ({ pots }, variables) => pots.find((pot) => isResult(pot, variables)),
+  );
+}
+
+export function usePotLock(potId: string): Action<Pot, Day> {
+  return usePotChange(
+    (api, until: Day) => api.lockPot({ potId, until }),
+    ({ id, lock }, until) => id === potId && lock?.until === until && !lock.isOpeningEarly,
+  );
 }
 
 export function usePotHistory(potId: string): UseQueryResult<Output<'potHistory'>> {

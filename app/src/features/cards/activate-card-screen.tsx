@@ -19,8 +19,10 @@ export function ActivateCardScreen({ navigation, route }: ScreenProps<'ActivateC
   const confirmation = useConfirmation(t('activate.action'));
   const header = <TopBar exit="close" title={t('activate.action')} />;
 
-  const activate = useCardChange((api, { pin, key }: { pin: string; key: SigningKey }) =>
-    api.activateCard({ ...route.params, last4, pin }, key),
+  const activate = useCardChange(
+    (api, { pin, key }: { pin: string; key: SigningKey }) =>
+      api.activateCard({ ...route.params, last4, pin }, key),
+    ({ state }) => state === 'active',
   );
 
   function confirm(pin: string): void {

@@ -22,7 +22,10 @@ export function CardControls({ card }: { card: DebitCard }): ReactNode {
   const [sheet, setSheet] = useState<'link' | 'lost'>();
   const close = (): void => setSheet(undefined);
 
-  const freeze = useCardChange((api) => api.freezeCard({ cardId: card.id, isFrozen: true }));
+  const freeze = useCardChange(
+    (api) => api.freezeCard({ cardId: card.id, isFrozen: true }),
+    ({ state }) => state === 'frozen',
+  );
   const unfreeze = useUnfreeze(card.id);
   const isFrozen = card.state === 'frozen';
   const { error } = isFrozen ? unfreeze : freeze;
@@ -79,7 +82,10 @@ interface LostProps {
 
 function ReportLost({ card, onFreeze, onClose }: LostProps): ReactNode {
   const { t } = useTranslation('cards', { keyPrefix: 'lost' });
-  const block = useCardChange((api) => api.blockCard({ cardId: card.id }));
+  const block = useCardChange(
+    (api) => api.blockCard({ cardId: card.id }),
+    ({ state }) => state === 'blocked',
+  );
 
   return (
     <Sheet title={t('question')} onClose={onClose}>

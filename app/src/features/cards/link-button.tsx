@@ -1,7 +1,7 @@
 import { returnsTo, type Card, type Day, type Overview, type Pot } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useCardChange } from '../../api/card.ts';
+import { useCardLink } from '../../api/card.ts';
 import { potOrMain, useAccount, useIsOffline } from '../../api/overview.ts';
 import { Button } from '../../ui/button.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
@@ -33,9 +33,7 @@ export function LinkButton({ card, link, onLinked }: Props): ReactNode {
     ? t('action', { pot: pot.name, day: lastDayText(end.until) })
     : t('forGood', { pot: pot.name });
 
-  const save = useCardChange((api) =>
-    api.linkCard({ cardId: card.id, potId: pot.id, until: end?.until }),
-  );
+  const save = useCardLink();
 
   return (
     <>
@@ -47,7 +45,12 @@ export function LinkButton({ card, link, onLinked }: Props): ReactNode {
       <ErrorNotice error={save.error} />
       <Button
         label={changesNothing ? t('choose') : label}
-        onPress={() => save.mutate(undefined, { onSuccess: onLinked })}
+        onPress={() =>
+          save.mutate(
+            { cardId: card.id, potId: pot.id, until: end?.until },
+            { onSuccess: onLinked },
+          )
+        }
         isDisabled={useIsOffline() || changesNothing}
         isBusy={save.isPending}
       />

@@ -1,7 +1,7 @@
 import type { Card as DebitCard } from '@pots/contract';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useCardChange } from '../../api/card.ts';
+import { useCardLink } from '../../api/card.ts';
 import { useToday } from '../../api/overview.ts';
 import { Card } from '../../ui/card.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
@@ -19,7 +19,7 @@ interface Props {
 
 /** The pots, with a tick at the one that the card pays from. Choosing another links that one. */
 export function LinkChoice({ card, onLinked }: Props): ReactNode {
-  const link = useCardChange((api, potId: string) => api.linkCard({ cardId: card.id, potId }));
+  const link = useCardLink();
 
   return (
     <>
@@ -27,7 +27,7 @@ export function LinkChoice({ card, onLinked }: Props): ReactNode {
       <OptionList
         options={usePotOptions('from')}
         value={card.linkedPotId}
-        onChange={(potId) => link.mutate(potId, { onSuccess: onLinked })}
+        onChange={(potId) => link.mutate({ cardId: card.id, potId }, { onSuccess: onLinked })}
       />
     </>
   );

@@ -1,7 +1,7 @@
 import { isLinkedTo, type Card, type Pot } from '@pots/contract';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useCardChange } from '../../api/card.ts';
+import { useCardLink } from '../../api/card.ts';
 import { useIsOffline, useToday } from '../../api/overview.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Button } from '../../ui/button.tsx';
@@ -48,9 +48,7 @@ function LastDaySheet({ card, pot, onClose }: Props & { onClose: () => void }): 
   const running = isLinkedTo(card, pot.id) ? card.linkEnd : null;
   const [until, setUntil] = useState(running?.until ?? nextSunday(today));
 
-  const switchBack = useCardChange((api) =>
-    api.linkCard({ cardId: card.id, potId: usualPotId(card) }),
-  );
+  const switchBack = useCardLink();
 
   return (
     <Sheet title={t('title')} onClose={onClose}>
@@ -62,7 +60,9 @@ function LastDaySheet({ card, pot, onClose }: Props & { onClose: () => void }): 
         <Button
           look="plain"
           label={t('stop')}
-          onPress={() => switchBack.mutate(undefined, { onSuccess: onClose })}
+          onPress={() =>
+            switchBack.mutate({ cardId: card.id, potId: usualPotId(card) }, { onSuccess: onClose })
+          }
           isDisabled={isOffline}
           isBusy={switchBack.isPending}
         />

@@ -15,7 +15,10 @@ import { AddressFact } from '../profile/address-fact.tsx';
 export function OrderCardScreen({ navigation }: ScreenProps<'OrderCard'>): ReactNode {
   const { t } = useTranslation('cards', { keyPrefix: 'order' });
   const profile = useProfile();
-  const order = useCardChange((api, key: SigningKey) => api.orderCard({}, key));
+  const order = useCardChange(
+    (api, key: SigningKey) => api.orderCard({}, key),
+    ({ state }) => state === 'ordered',
+  );
 
   const placeOrder = (key: SigningKey): void =>
     order.mutate(key, { onSuccess: () => navigation.goBack() });

@@ -20,8 +20,9 @@ export function useUnfreeze(cardId: string): Unfreezing {
   const isPhoneNew = useNewUntil() !== undefined;
   const [hasTried, setHasTried] = useState(false);
 
-  const { mutate, isPending, error } = useCardChange((api, key: SigningKey) =>
-    api.unfreezeCard({ cardId }, key),
+  const { mutate, isPending, error } = useCardChange(
+    (api, key: SigningKey) => api.unfreezeCard({ cardId }, key),
+    ({ state }) => state === 'active',
   );
 
   return {

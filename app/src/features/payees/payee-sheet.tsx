@@ -1,5 +1,5 @@
 import { yupResolver } from '@hookform/resolvers/yup';
-import { formatIban, parseIban, parseName, type Input, type Payee } from '@pots/contract';
+import { formatIban, parseIban, parseName, tidy, type Input, type Payee } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
@@ -8,7 +8,7 @@ import { useAccount, useIsOffline } from '../../api/overview.ts';
 import { usePayeeChange, usePayees } from '../../api/payees.ts';
 import { Button } from '../../ui/button.tsx';
 import { Card, Fact } from '../../ui/card.tsx';
-import { ruled } from '../../ui/form.tsx';
+import { ruled, valueOf } from '../../ui/form.tsx';
 import { ErrorNotice, Notice } from '../../ui/notice.tsx';
 import { Sheet } from '../../ui/sheet.tsx';
 import { IbanField, parsePayeeIban, PayeeNameField } from './payee-fields.tsx';
@@ -31,8 +31,18 @@ export function PayeeSheet({ payee, onClose }: { payee?: Payee; onClose: () => v
   const addedIban = !payee && typedIban.ok && typedIban.value;
   const replaced = usePayees().data?.find(({ iban, isSaved }) => isSaved && iban === addedIban);
 
-  const save = usePayeeChange((api, typed: Input<'savePayee'>) => api.savePayee(typed));
-  const remove = usePayeeChange((api, iban: string) => api.removePayee({ iban }));
+  const save = usePayeeChange(
+    (api, typed: Input<'savePayee'>) => api.savePayee(typed),
+    (all, typed) =>
+      all.some(
+        ({ isSaved, iban, payeeName }) =>
+          isSaved && iban === valueOf(parseIban(typed.iban)) && payeeName === tidy(typed.payeeName),
+      ),
+  );
+  const remove = usePayeeChange(
+    (api, iban: string) => api.removePayee({ iban }),
+    (all, iban) => all.every((other) => other.iban !== iban),
+  );
   const thenClose = { onSuccess: onClose };
 
   return (

@@ -47,6 +47,7 @@ function NextStep({ pot, onLeave }: { pot: Pot; onLeave: () => void }): ReactNod
   const remove = useAccountChange(
     (api) => api.deletePot({ potId: pot.id }),
     (_answer, _variables, { pots }) => ({ pots: pots.filter(({ id }) => id !== pot.id) }),
+    ({ pots }) => pots.every(({ id }) => id !== pot.id) && {},
   );
 
   function moveMoneyOut(): void {

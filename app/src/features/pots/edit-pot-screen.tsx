@@ -4,6 +4,7 @@ import {
   nextPotColour,
   parseAmount,
   parsePotName,
+  tidy,
   type Input,
   type Pot,
 } from '@pots/contract';
@@ -60,10 +61,15 @@ export function EditPotScreen({ navigation, route }: ScreenProps<'EditPot'>): Re
 
   // The name that is shown can be a translation.
   const newName = name === pot?.name ? undefined : name;
-  const save = usePotChange((api, settings: Input<'createPot'>) =>
-    route.params
-      ? api.updatePot({ ...route.params, ...settings, name: newName })
-      : api.createPot(settings),
+  const save = usePotChange(
+    (api, settings: Input<'createPot'>) =>
+      route.params
+        ? api.updatePot({ ...route.params, ...settings, name: newName })
+        : api.createPot(settings),
+    (saved, settings) =>
+      saved.name === tidy(settings.name) &&
+      saved.colour === settings.colour &&
+      saved.targetCents === settings.targetCents,
   );
   const submit = form.handleSubmit(() =>
     save.mutate({ name, colour, targetCents: valueOf(target) }),

@@ -3,7 +3,7 @@ import { StackActions, useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { useCardChange } from '../../api/card.ts';
+import { useCardLink } from '../../api/card.ts';
 import { useAccount, useIsOffline } from '../../api/overview.ts';
 import { Amount } from '../../ui/amount.tsx';
 import { Pill } from '../../ui/badge.tsx';
@@ -73,10 +73,10 @@ function PotActions({ pot: { id: potId, lock } }: { pot: Pot }): ReactNode {
   } as const;
 
   const { card } = useAccount();
-  const link = useCardChange((api, cardId: string) => api.linkCard({ cardId, potId }));
+  const link = useCardLink();
 
   function linkCard(): void {
-    if (card && card.state !== 'blocked') link.mutate(card.id);
+    if (card && card.state !== 'blocked') link.mutate({ cardId: card.id, potId });
     else navigation.dispatch(StackActions.popTo('Tabs', { screen: 'Card' }));
   }
 

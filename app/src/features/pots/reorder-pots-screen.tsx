@@ -26,6 +26,7 @@ export function ReorderPotsScreen({ navigation }: ScreenProps<'ReorderPots'>): R
   const save = useAccountChange(
     (api) => api.reorderPots({ potIds }),
     (answer) => ({ pots: answer.pots }),
+    (account) => account.pots.every(({ id }, index) => id === potIds[index]) && account,
   );
 
   return (

@@ -2,7 +2,7 @@ import { daysBetween, type Pot, type SigningKey } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useIsOffline, useToday } from '../../api/overview.ts';
-import { usePotChange } from '../../api/pots.ts';
+import { usePotChange, usePotLock } from '../../api/pots.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Button } from '../../ui/button.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
@@ -23,7 +23,10 @@ export function EarlyOpening({ potId, lock }: Props): ReactNode {
 
 function OpenEarly({ potId }: Pick<Props, 'potId'>): ReactNode {
   const { t } = useTranslation('saving', { keyPrefix: 'lock' });
-  const open = usePotChange((api, key: SigningKey) => api.openPotEarly({ potId }, key));
+  const open = usePotChange(
+    (api, key: SigningKey) => api.openPotEarly({ potId }, key),
+    ({ id, lock }) => id === potId && (lock?.isOpeningEarly ?? true),
+  );
 
   return (
     <>
@@ -43,7 +46,7 @@ function OpenEarly({ potId }: Pick<Props, 'potId'>): ReactNode {
 function KeepLocked({ potId, lock: { until } }: Props): ReactNode {
   const { t } = useTranslation('saving', { keyPrefix: 'lock' });
   const { date } = useFormat();
-  const keep = usePotChange((api) => api.lockPot({ potId, until }));
+  const keep = usePotLock(potId);
 
   return (
     <>
@@ -51,7 +54,7 @@ function KeepLocked({ potId, lock: { until } }: Props): ReactNode {
       <Button
         look="soft"
         label={t('keep', { date: date(until) })}
-        onPress={keep.mutate}
+        onPress={() => keep.mutate(until)}
         isDisabled={useIsOffline()}
         isBusy={keep.isPending}
       />

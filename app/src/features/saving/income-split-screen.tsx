@@ -6,6 +6,7 @@ import {
   type IncomeSplit,
   type Transaction,
 } from '@pots/contract';
+import { hashKey } from '@tanstack/react-query';
 import { useEffect, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAccountChange } from '../../api/account-change.ts';
@@ -85,6 +86,7 @@ function SplitForm({
   const save = useAccountChange(
     (api, split: IncomeSplit | null) => api.setIncomeSplit({ split }),
     (_answer, incomeSplit) => ({ incomeSplit }),
+    ({ incomeSplit }, split) => hashKey([incomeSplit]) === hashKey([split]) && {},
   );
   useEffect(() => {
     if (save.isSuccess) navigation.goBack();

@@ -5,7 +5,7 @@ import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAccount, useIsOffline, useToday } from '../../api/overview.ts';
 import { useNewUntil } from '../../api/phones.ts';
-import { usePotChange } from '../../api/pots.ts';
+import { usePotLock } from '../../api/pots.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
@@ -56,7 +56,7 @@ function LockForm({ pot: { id: potId, name, lock, targetDate } }: { pot: Pot }):
 
   const [until, setUntil] = useState<Day>();
   const [isSubmitted, setIsSubmitted] = useState(false);
-  const save = usePotChange((api, day: Day) => api.lockPot({ potId, until: day }));
+  const save = usePotLock(potId);
   const divertsCard = until && linkEnd?.nextPotId === potId && until > addDays(linkEnd.until, 1);
 
   function submit(): void {

@@ -16,6 +16,7 @@ export function RoundUpRow({ pot }: { pot: Pot }): ReactNode {
   const choose = useAccountChange(
     (api, potId: string | null) => api.setRoundUps({ potId }),
     (_answer, potId) => ({ roundUpPotId: potId }),
+    (overview, potId) => overview.roundUpPotId === potId && {},
   );
 
   function explanation(): string {

@@ -25,7 +25,11 @@ export function TargetDateSheet({ pot, onClose }: { pot: Pot; onClose: () => voi
   const [isSubmitted, setIsSubmitted] = useState(false);
   const amount = parseAmount(text);
 
-  const change = usePotChange((api, target: Target) => api.updatePot({ potId: pot.id, ...target }));
+  const change = usePotChange(
+    (api, target: Target) => api.updatePot({ potId: pot.id, ...target }),
+    (saved, { targetDate, targetCents = saved.targetCents }) =>
+      saved.id === pot.id && saved.targetDate === targetDate && saved.targetCents === targetCents,
+  );
   const save = (target: Target): void => change.mutate(target, { onSuccess: onClose });
 
   function submit(): void {
