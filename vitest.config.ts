@@ -1,10 +1,10 @@
 import { join } from 'node:path';
 import { defaultExclude, defineConfig } from 'vitest/config';
 
-const LONG = ['dev/server/{guards,simulation}/*.test.ts', 'server/src/interest/model.test.ts'];
+const LONG = ['dev/server/proofs/{guards,simulation}/*.test.ts', 'server/src/banking/interest/model.test.ts'];
 const WITH_TWO_SERVERS = [
-  'dev/server/crash-test/*.test.ts',
-  'dev/server/processes/serving.test.ts',
+  'dev/server/proofs/crash-test/*.test.ts',
+  'dev/server/proofs/processes/serving.test.ts',
 ];
 
 // By default PostgreSQL gives an ordinary role 97 connections. A file uses up to about 20, so four
@@ -37,7 +37,7 @@ export default defineConfig({
         },
       },
     ],
-    globalSetup: 'dev/server/bank-template.ts',
+    globalSetup: 'dev/server/harness/bank-template.ts',
     maxWorkers: 4,
     // Loading the server anew takes longer than most files' tests.
     isolate: false,

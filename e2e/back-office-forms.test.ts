@@ -1,13 +1,13 @@
 import type { Locator, Page } from '@playwright/test';
-import { buttonsOf, type Button } from '@pots/dev-server/guards/back-office-buttons.ts';
+import { buttonsOf, type Button } from '@pots/dev-server/proofs/guards/back-office-buttons.ts';
 import {
   openOffice,
   samplePromotion,
   type Office,
-} from '@pots/dev-server/guards/back-office-samples.ts';
-import { newSessionOf } from '@pots/dev-server/guards/browser.ts';
-import { takeChanges, watchChanges } from '@pots/dev-server/guards/changes.ts';
-import { startTestBank } from '@pots/dev-server/test-bank.ts';
+} from '@pots/dev-server/proofs/guards/back-office-samples.ts';
+import { newSessionOf } from '@pots/dev-server/proofs/guards/browser.ts';
+import { takeChanges, watchChanges } from '@pots/dev-server/proofs/guards/changes.ts';
+import { startTestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { expect, test as base } from './support/fixtures.ts';
 import { inspect } from './support/inspect.ts';
 

@@ -1,4 +1,4 @@
-import { euros } from '@pots/server/euros.ts';
+import { euros } from '@pots/server/platform/euros.ts';
 import { filled } from './support/filled.ts';
 import { expect, test } from './support/fixtures.ts';
 import { inEachLook } from './support/looks.ts';

@@ -1,5 +1,5 @@
 import type { Page } from '@playwright/test';
-import type { TestBank } from '@pots/dev-server/test-bank.ts';
+import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { becomeOperator } from './support/back-office.ts';
 import { expect, test } from './support/fixtures.ts';
 import { inspect } from './support/inspect.ts';

@@ -10,7 +10,7 @@ const executablePath =
 if (!executablePath) throw new Error('Put Chromium on PATH, or set CHROMIUM_PATH.');
 
 export default defineConfig({
-  globalSetup: ['../dev/server/bank-template.ts', './support/serve-app.ts'],
+  globalSetup: ['../dev/server/harness/bank-template.ts', './support/serve-app.ts'],
   fullyParallel: true,
   // Each has a bank with up to about 20 connections, and PostgreSQL allows 97 by default.
   workers: Math.min(4, availableParallelism()),

@@ -1,5 +1,5 @@
 import { addMonths, type IncomeSplit } from '@pots/contract';
-import { landlord } from '@pots/dev-server/testing/samples.ts';
+import { landlord } from '@pots/dev-server/harness/samples.ts';
 import type { App } from './support/app.ts';
 import { filled } from './support/filled.ts';
 import { expect, test } from './support/fixtures.ts';

@@ -1,4 +1,4 @@
-import { landlord } from '@pots/dev-server/testing/samples.ts';
+import { landlord } from '@pots/dev-server/harness/samples.ts';
 import { expect, test } from './support/fixtures.ts';
 import { inEachLook } from './support/looks.ts';
 import { readableOn, untilCached } from './support/offline.ts';

@@ -1,4 +1,4 @@
-import { startTestBank } from '@pots/dev-server/test-bank.ts';
+import { startTestBank } from '@pots/dev-server/harness/test-bank.ts';
 
 const bank = await startTestBank({ now: new Date().toISOString() });
 await bank.server.startWorkers();

@@ -1,5 +1,5 @@
 import { expect, type Page } from '@playwright/test';
-import type { TestBank } from '@pots/dev-server/test-bank.ts';
+import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 
 /** Follows the sandbox's invitation, and returns the back office's tab, signed in. */
 export async function becomeOperator(sandbox: Page, bank: TestBank) {

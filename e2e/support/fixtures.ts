@@ -1,6 +1,6 @@
 import { test as base, expect } from '@playwright/test';
-import { startTestBank, type TestBank } from '@pots/dev-server/test-bank.ts';
-import type { TestCustomer } from '@pots/dev-server/testing/test-customer.ts';
+import { startTestBank, type TestBank } from '@pots/dev-server/harness/test-bank.ts';
+import type { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
 import { App } from './app.ts';
 
 interface Fixtures {

@@ -1,5 +1,5 @@
 import type { Page } from '@playwright/test';
-import type { TestBank } from '@pots/dev-server/test-bank.ts';
+import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { App } from './app.ts';
 
 /** Opens the sandbox on a desktop screen, and returns the app in its phone frame. */

@@ -1,6 +1,6 @@
 import { join } from 'node:path';
 import staticFiles from '@fastify/static';
-import { runExpo } from '@pots/dev-server/launch/expo.ts';
+import { runExpo } from '@pots/dev-server/entry/expo.ts';
 import { fastify } from 'fastify';
 
 /** Builds the app's dev entry for the browser, once, and serves it to all tests. */

@@ -1,18 +1,18 @@
 import type { FastifyInstance } from 'fastify';
-import { backOffice } from './admin/back-office.ts';
-import type { TokenVerifier } from './auth/access-tokens.ts';
-import { openBank, type Bank, type BankParts } from './bank.ts';
-import { cardCallback } from './cards/card-callback.ts';
+import { backOffice } from './back-office/back-office.ts';
+import type { TokenVerifier } from './platform/access-tokens.ts';
+import { openBank, type Bank, type BankParts } from './bank/bank.ts';
+import { cardCallback } from './banking/cards/card-callback.ts';
 import { handlers } from './handlers.ts';
-import { apiRoutes } from './http/api-routes.ts';
-import { boundRequests } from './http/bound-requests.ts';
-import { createHttp } from './http/create-http.ts';
-import { taskNames } from './jobs/jobs.ts';
-import { healthRoutes } from './monitoring/health.ts';
-import { openMonitoring } from './monitoring/monitoring.ts';
+import { apiRoutes } from './api/api-routes.ts';
+import { boundRequests } from './platform/http/bound-requests.ts';
+import { createHttp } from './platform/http/create-http.ts';
+import { taskNames } from './platform/jobs/jobs.ts';
+import { healthRoutes } from './reporting/monitoring/health.ts';
+import { openMonitoring } from './reporting/monitoring/monitoring.ts';
 import { runTask } from './tasks.ts';
-import { topupWebhook } from './topups/webhook.ts';
-import { clearingCallback } from './transfers/clearing-callback.ts';
+import { topupWebhook } from './banking/topups/webhook.ts';
+import { clearingCallback } from './banking/transfers/clearing-callback.ts';
 
 /** All that an entry point decides. */
 export interface ServerParts extends BankParts {

@@ -1,7 +1,7 @@
 import { setTimeout } from 'node:timers/promises';
-import { createTokenVerifier } from './auth/access-tokens.ts';
-import { systemClock } from './clock.ts';
-import { runOnMigratedDatabase } from './commands/run-command.ts';
+import { createTokenVerifier } from './platform/access-tokens.ts';
+import { systemClock } from './platform/clock.ts';
+import { runOnMigratedDatabase } from './cli/run-command.ts';
 import { createServer } from './create-server.ts';
 import { loadProviders } from './providers/load-providers.ts';
 

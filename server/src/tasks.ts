@@ -1,20 +1,20 @@
-import { forgetExpiredSignIns } from './auth/forget-expired.ts';
-import type { Bank } from './bank.ts';
-import { listOldDebts } from './cards/debts.ts';
-import { expireCardHolds } from './cards/expire-holds.ts';
-import { informCardProcessor } from './cards/inform-processor.ts';
-import { confirmIdealPayments } from './ideal/confirm-payments.ts';
-import { runInterest } from './interest/runs.ts';
-import { noteFailures } from './jobs/failures.ts';
-import type { TaskName } from './jobs/jobs.ts';
-import type { Worker } from './jobs/worker.ts';
-import { sendQueuedMail } from './mail/outbox.ts';
-import { listStuckPayments } from './payments/stuck-payments.ts';
-import { bookLeftVerdicts } from './payments/verdicts.ts';
-import { reconcileNightly } from './reconciliation/runs.ts';
-import { recheckDueTopups } from './topups/check-topup.ts';
-import { returnDueTransfers } from './transfers/returns.ts';
-import { deliverDueTransfers, sendDueTransfers } from './transfers/send-transfers.ts';
+import { forgetExpiredSignIns } from './identity/auth/forget-expired.ts';
+import type { Bank } from './bank/bank.ts';
+import { listOldDebts } from './banking/cards/debts.ts';
+import { expireCardHolds } from './banking/cards/expire-holds.ts';
+import { informCardProcessor } from './banking/cards/inform-processor.ts';
+import { confirmIdealPayments } from './banking/ideal/confirm-payments.ts';
+import { runInterest } from './banking/interest/runs.ts';
+import { noteFailures } from './platform/jobs/failures.ts';
+import type { TaskName } from './platform/jobs/jobs.ts';
+import type { Worker } from './platform/jobs/worker.ts';
+import { sendQueuedMail } from './platform/mail/outbox.ts';
+import { listStuckPayments } from './banking/cases/stuck-payments.ts';
+import { bookLeftVerdicts } from './banking/cases/verdicts.ts';
+import { reconcileNightly } from './reporting/reconciliation/runs.ts';
+import { recheckDueTopups } from './banking/topups/check-topup.ts';
+import { returnDueTransfers } from './banking/transfers/returns.ts';
+import { deliverDueTransfers, sendDueTransfers } from './banking/transfers/send-transfers.ts';
 
 /** The code behind each background task. */
 const tasks: Record<TaskName, (worker: Worker) => Promise<void>> = {

@@ -1,4 +1,4 @@
-import { inviteOperator } from '@pots/server/operators/invitations.ts';
+import { inviteOperator } from '@pots/server/identity/operators/invitations.ts';
 import { html } from 'hono/html';
 import { card, live, type Panel } from './panel.ts';
 

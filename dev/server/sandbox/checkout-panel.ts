@@ -1,4 +1,4 @@
-import { htmlDocument, sendHtml, type Html } from '@pots/server/admin/html.ts';
+import { htmlDocument, sendHtml, type Html } from '@pots/server/back-office/html.ts';
 import { html } from 'hono/html';
 import { z } from 'zod';
 import type { CheckoutRecord } from '../stand-ins/ideal-checkout.ts';

@@ -1,7 +1,7 @@
 import { addDays, addMonths, monthOf } from '@pots/contract';
-import { time } from '@pots/server/admin/parts.ts';
-import { fromBankTime } from '@pots/server/calendar.ts';
-import { today } from '@pots/server/clock.ts';
+import { time } from '@pots/server/back-office/parts.ts';
+import { fromBankTime } from '@pots/server/platform/calendar.ts';
+import { today } from '@pots/server/platform/clock.ts';
 import { html } from 'hono/html';
 import { z } from 'zod';
 import { action, card, live, type Panel } from './panel.ts';

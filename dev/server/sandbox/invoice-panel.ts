@@ -1,5 +1,5 @@
 import { formatIban, formatPaymentQr, formatPaymentReference } from '@pots/contract';
-import { euros } from '@pots/server/euros.ts';
+import { euros } from '@pots/server/platform/euros.ts';
 import { html } from 'hono/html';
 import { toDataURL } from 'qrcode';
 import { accountHolders } from '../stand-ins/account-holders.ts';

@@ -1,5 +1,5 @@
-import type { Html } from '@pots/server/admin/html.ts';
-import { time } from '@pots/server/admin/parts.ts';
+import type { Html } from '@pots/server/back-office/html.ts';
+import { time } from '@pots/server/back-office/parts.ts';
 import { html } from 'hono/html';
 import type { Mail } from '../stand-ins/mailbox.ts';
 import { card, list, live, type Panel } from './panel.ts';

@@ -6,9 +6,9 @@ import {
   parsePaymentReference,
   ruled,
 } from '@pots/contract';
-import type { Html } from '@pots/server/admin/html.ts';
-import { field } from '@pots/server/admin/parts.ts';
-import { euros } from '@pots/server/euros.ts';
+import type { Html } from '@pots/server/back-office/html.ts';
+import { field } from '@pots/server/back-office/parts.ts';
+import { euros } from '@pots/server/platform/euros.ts';
 import { html } from 'hono/html';
 import { z } from 'zod';
 import type { ReceivedTransfer, SentTransfer } from '../stand-ins/other-bank.ts';

@@ -1,9 +1,9 @@
 import { hash } from 'node:crypto';
 import { Refusal } from '@pots/contract';
-import { sendHtml, type Html } from '@pots/server/admin/html.ts';
-import { notice } from '@pots/server/admin/parts.ts';
+import { sendHtml, type Html } from '@pots/server/back-office/html.ts';
+import { notice } from '@pots/server/back-office/parts.ts';
 import type { Server } from '@pots/server/create-server.ts';
-import { checked } from '@pots/server/http/problems.ts';
+import { checked } from '@pots/server/platform/http/problems.ts';
 import type { FastifyInstance } from 'fastify';
 import { html } from 'hono/html';
 import { z } from 'zod';

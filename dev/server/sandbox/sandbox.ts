@@ -1,6 +1,6 @@
 import formBody from '@fastify/formbody';
-import { assets } from '@pots/server/admin/assets.ts';
-import { htmlDocument, sendHtml, type Html } from '@pots/server/admin/html.ts';
+import { assets } from '@pots/server/back-office/assets.ts';
+import { htmlDocument, sendHtml, type Html } from '@pots/server/back-office/html.ts';
 import { fastify, type FastifyInstance } from 'fastify';
 import { html } from 'hono/html';
 import { backOfficePanel } from './back-office-panel.ts';

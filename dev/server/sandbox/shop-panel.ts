@@ -1,7 +1,7 @@
 import { parseAmount, ruled } from '@pots/contract';
-import { htmlDocument, sendHtml, type Html } from '@pots/server/admin/html.ts';
-import { field } from '@pots/server/admin/parts.ts';
-import { euros } from '@pots/server/euros.ts';
+import { htmlDocument, sendHtml, type Html } from '@pots/server/back-office/html.ts';
+import { field } from '@pots/server/back-office/parts.ts';
+import { euros } from '@pots/server/platform/euros.ts';
 import { html } from 'hono/html';
 import { toDataURL } from 'qrcode';
 import { z } from 'zod';

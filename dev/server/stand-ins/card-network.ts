@@ -1,5 +1,5 @@
 import { randomInt, randomUUID } from 'node:crypto';
-import { SECOND_MS } from '@pots/server/clock.ts';
+import { SECOND_MS } from '@pots/server/platform/clock.ts';
 import {
   CARD_CALLBACK_PATH,
   type CardMessage,

@@ -1,5 +1,5 @@
 import { setTimeout } from 'node:timers/promises';
-import { asCallback, jsonPost } from '../raw-requests.ts';
+import { asCallback, jsonPost } from '../harness/raw-requests.ts';
 import type { Outside } from './outside.ts';
 
 const PAUSES_WHEN_BUSY_MS = [50, 250];

@@ -1,4 +1,4 @@
-import type { Clock } from '@pots/server/clock.ts';
+import type { Clock } from '@pots/server/platform/clock.ts';
 
 export interface SandboxClock extends Clock {
   jumpTo(instant: Date): Promise<void> | void;

@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { after, MINUTE_MS } from '@pots/server/clock.ts';
+import { after, MINUTE_MS } from '@pots/server/platform/clock.ts';
 import type {
   IdealScheme,
   SchemePayment,

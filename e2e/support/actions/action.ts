@@ -1,6 +1,6 @@
 import type { Locator, Page } from '@playwright/test';
-import type { TestBank } from '@pots/dev-server/test-bank.ts';
-import type { TestCustomer } from '@pots/dev-server/testing/test-customer.ts';
+import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
+import type { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
 import { PASSCODE, type App } from '../app.ts';
 
 /** Something that a customer does, one tap short of sending its request. */

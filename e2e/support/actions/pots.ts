@@ -1,4 +1,4 @@
-import { landlord } from '@pots/dev-server/testing/samples.ts';
+import { landlord } from '@pots/dev-server/harness/samples.ts';
 import { signed, type Journey, type Stage } from './action.ts';
 
 async function openHoliday({ app, bank, anna }: Stage, ...rows: string[]) {

@@ -1,5 +1,5 @@
 import type { AccountState } from '@pots/contract';
-import type { Database } from '../db/database.ts';
+import type { Database } from '../platform/database/database.ts';
 
 /**
  * Runs `work` in a transaction that holds the same lock as the ledger takes. Whatever reads and

@@ -1,5 +1,5 @@
 import type { AccountState, CardState, Day, IncomeSplit, Transaction } from '@pots/contract';
-import type { KeyResult } from './once.ts';
+import type { KeyResult } from './idempotency.ts';
 
 export interface LivePot {
   id: string;

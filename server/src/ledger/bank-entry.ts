@@ -1,6 +1,6 @@
 import { randomUUIDv7 as newId } from 'node:crypto';
 import { dayOf } from '@pots/contract';
-import type { Database } from '../db/database.ts';
+import type { Database } from '../platform/database/database.ts';
 import { entry, type BankBook } from './entry.ts';
 
 /** Books money that belongs to no customer. It touches no balance, so it needs no lock. */

@@ -1,7 +1,7 @@
 import type { Day, FailureReason, RefusalCode, TransactionType } from '@pots/contract';
-import type { TaskName } from '../jobs/jobs.ts';
+import type { TaskName } from '../platform/jobs/jobs.ts';
 import type { BankBook } from './entry.ts';
-import type { Once } from './once.ts';
+import type { Once } from './idempotency.ts';
 
 /** How a payment reads in the customer's Activity. */
 export interface Label {

@@ -1,7 +1,7 @@
 import { dayOf } from '@pots/contract';
 import type { Pool, PoolClient } from 'pg';
-import type { Clock } from '../clock.ts';
-import type { Jobs } from '../jobs/jobs.ts';
+import type { Clock } from '../platform/clock.ts';
+import type { Jobs } from '../platform/jobs/jobs.ts';
 import { Draft, type Outcome } from './draft.ts';
 import { loadBatch, type Submission, type WhenLocked } from './load-batch.ts';
 import { newOrderedId as newId } from './ordered-id.ts';

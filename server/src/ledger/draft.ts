@@ -1,9 +1,9 @@
 import type { Day, Receipt, RefusalCode, Transaction } from '@pots/contract';
-import type { TaskName } from '../jobs/jobs.ts';
+import type { TaskName } from '../platform/jobs/jobs.ts';
 import { totalOf, type Account, type CardPayment, type LivePot, type Owned } from './account.ts';
 import type { Command, FollowUp } from './commands.ts';
 import type { Entry, Posting } from './entry.ts';
-import { refusalOfRepeat, type KeyResult, type Once } from './once.ts';
+import { refusalOfRepeat, type KeyResult, type Once } from './idempotency.ts';
 import { automaticMoves } from './rules/automatic-moves.ts';
 import { decide } from './rules/decide.ts';
 import type { Context, Decision, NewDecline } from './rules/decision.ts';

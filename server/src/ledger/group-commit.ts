@@ -1,6 +1,6 @@
 import pLimit from 'p-limit';
 import type { Logger } from 'pino';
-import { Overloaded } from '../overloaded.ts';
+import { Overloaded } from '../platform/overloaded.ts';
 import type { Outcome } from './draft.ts';
 import type { Submission, WhenLocked } from './load-batch.ts';
 

@@ -1,8 +1,8 @@
 import { Refusal, type Receipt } from '@pots/contract';
 import type { Logger } from 'pino';
-import type { Clock } from '../clock.ts';
-import { openKeyedPool } from '../db/keyed-pool.ts';
-import type { Jobs } from '../jobs/jobs.ts';
+import type { Clock } from '../platform/clock.ts';
+import { openKeyedPool } from '../platform/database/keyed-pool.ts';
+import type { Jobs } from '../platform/jobs/jobs.ts';
 import type { Command } from './commands.ts';
 import { commitBatch } from './commit-batch.ts';
 import type { Outcome } from './draft.ts';

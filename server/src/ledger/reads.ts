@@ -1,7 +1,7 @@
 import type { Transaction } from '@pots/contract';
-import { anyIdIn, asOneQuery, selectRows, type BulkRead } from '../db/bulk-read.ts';
+import { anyIdIn, asOneQuery, selectRows, type BulkRead } from '../platform/database/bulk-read.ts';
 import type { Account, CardPayment, LinkedCard, LivePot, Owned } from './account.ts';
-import type { KeyResult, Once } from './once.ts';
+import type { KeyResult, Once } from './idempotency.ts';
 import { transactionColumns } from './wire-json.ts';
 
 type AccountRow = Omit<Account, 'pots' | 'transactions' | 'keyResults' | 'cards' | 'cardPayments'>;

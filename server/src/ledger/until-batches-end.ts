@@ -1,6 +1,6 @@
 import { setTimeout } from 'node:timers/promises';
 import { sql } from 'kysely';
-import type { Database } from '../db/database.ts';
+import type { Database } from '../platform/database/database.ts';
 import { LEDGER_CONNECTION_NAME } from './ledger.ts';
 
 const POLL_MS = 10;

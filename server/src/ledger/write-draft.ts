@@ -1,4 +1,4 @@
-import { asOneStatement, deleteRows, insertRows, updateRows } from '../db/bulk-write.ts';
+import { asOneStatement, deleteRows, insertRows, updateRows } from '../platform/database/bulk-write.ts';
 import type { Draft } from './draft.ts';
 
 const CHANGING_COLUMNS = {

@@ -1,6 +1,6 @@
 import type { Transaction } from '@pots/contract';
-import type { Bank } from '../bank.ts';
-import { bookEvenIfClosed } from '../closing/late-money.ts';
+import type { Bank } from '../bank/bank.ts';
+import { bookEvenIfClosed } from '../banking/closing/late-money.ts';
 import type { Conclusion } from '../ledger/commands.ts';
 
 /** Books what became of a payment, and returns it as it then stands. */

@@ -1,9 +1,9 @@
 import { limits } from '@pots/contract';
 import { sql } from 'kysely';
-import type { Bank } from '../bank.ts';
-import { fullNameInSql } from '../customers/full-name.ts';
-import { attemptEach, takeDueRows } from '../jobs/due-work.ts';
-import type { Worker } from '../jobs/worker.ts';
+import type { Bank } from '../bank/bank.ts';
+import { fullNameInSql } from '../platform/database/full-name.ts';
+import { attemptEach, takeDueRows } from '../platform/jobs/due-work.ts';
+import type { Worker } from '../platform/jobs/worker.ts';
 
 export interface DuePayment {
   /** Its transaction's id. */

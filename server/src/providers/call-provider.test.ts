@@ -1,4 +1,4 @@
-import { ending, test, times } from '@pots/dev-server/testing';
+import { ending, test, times } from '@pots/dev-server/harness';
 import { expect, onTestFinished, vi } from 'vitest';
 import { callProviderInRequest, type CallOptions } from './call-provider.ts';
 

@@ -1,8 +1,8 @@
 import pRetry from 'p-retry';
 import pTimeout, { TimeoutError } from 'p-timeout';
-import { SECOND_MS } from '../clock.ts';
-import { Overloaded } from '../overloaded.ts';
-import { OutsideFailure } from '../safe-errors.ts';
+import { SECOND_MS } from '../platform/clock.ts';
+import { Overloaded } from '../platform/overloaded.ts';
+import { OutsideFailure } from '../platform/safe-errors.ts';
 
 /** Well inside the 15 seconds that the app waits. */
 export const PROVIDER_TIMEOUT_MS = 10 * SECOND_MS;

@@ -1,6 +1,6 @@
 import { limits, type NameCheck } from '@pots/contract';
 import { z } from 'zod';
-import { SECOND_MS } from '../clock.ts';
+import { SECOND_MS } from '../platform/clock.ts';
 import type { CallOptions } from './call-provider.ts';
 import { providerId } from './provider-id.ts';
 

@@ -1,5 +1,5 @@
 import { pathToFileURL } from 'node:url';
-import { SettingsError, type Settings } from '../settings.ts';
+import { SettingsError, type Settings } from '../platform/settings.ts';
 import type { Providers } from './providers.ts';
 
 interface ProvidersModule {

@@ -1,9 +1,9 @@
 import { payingPotId, type Account, type CardPayment } from '../account.ts';
 import type { CardCommand } from '../commands.ts';
-import { authorise, verifyCard } from './card-authorisation.ts';
-import { refund } from './card-refunds.ts';
-import { voidReservation } from './card-release.ts';
-import { capture } from './card-settlement.ts';
+import { authorise, verifyCard } from '../../banking/cards/operations/authorise.ts';
+import { refund } from '../../payments/refunds.ts';
+import { voidReservation } from '../../banking/cards/operations/release.ts';
+import { capture } from '../../banking/cards/operations/settle.ts';
 import type { Context, Decision } from './decision.ts';
 
 export function decideCardCommand(

@@ -1,7 +1,7 @@
 import type { Account } from '../account.ts';
 import type { Command } from '../commands.ts';
 import { decideCardCommand } from './card-payments.ts';
-import { expire } from './card-release.ts';
+import { expire } from '../../banking/cards/operations/release.ts';
 import type { Context, Decision } from './decision.ts';
 import { changePot, move } from './moves.ts';
 import { credit, payInterest, repay } from './own-money.ts';

@@ -2,7 +2,7 @@ import type { Day, Decline, RefusalCode, Transaction } from '@pots/contract';
 import type { CardPayment, LivePot, Standing } from '../account.ts';
 import type { FollowUp, Label } from '../commands.ts';
 import type { Entry } from '../entry.ts';
-import type { Once } from '../once.ts';
+import type { Once } from '../idempotency.ts';
 
 /** What the rules know beside the account. It is handed in, which keeps them pure. */
 export interface Context {

@@ -2,7 +2,7 @@ import { canChangePot, type MoveCause, type Transaction } from '@pots/contract';
 import { isLocked, potOrMain, type Account } from '../account.ts';
 import type { ChangePot, Move } from '../commands.ts';
 import { entry } from '../entry.ts';
-import { unrefundedCents } from './card-refunds.ts';
+import { unrefundedCents } from '../../payments/refunds.ts';
 import { bookedTransaction, withOtherPot, type Context, type Decision } from './decision.ts';
 
 /** A move, and the payment that it comes with, if any. */

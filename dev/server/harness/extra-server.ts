@@ -1,0 +1,46 @@
+import { createClient, type Client } from '@pots/contract';
+import { createTokenVerifier } from '@pots/server/platform/access-tokens.ts';
+import { createServer, type Server, type ServerParts } from '@pots/server/create-server.ts';
+import { readSettings } from '@pots/server/platform/settings.ts';
+import { localSettings } from './local-settings.ts';
+import type { Env } from '../proofs/processes/server-process.ts';
+import type { World } from './world.ts';
+
+export interface ExtraServer extends Server {
+  url: string;
+  /** A client that is not signed in. */
+  api: Client;
+}
+
+/** The settings with which another server or a command joins this bank. */
+export function envOf({ server }: World): Env {
+  const { settings } = server.bank;
+
+  return {
+    ...localSettings,
+    DATABASE_URL: settings.databaseUrl,
+    PUBLIC_URL: settings.publicUrl,
+    SMTP_URL: settings.smtpUrl,
+    TOKEN_SECRET: settings.tokenSecret,
+    PHOTO_SECRET: settings.photoSecret,
+    CLEARING_SECRET: settings.clearingSecret,
+    CARD_SECRET: settings.cardSecret,
+    LOG_LEVEL: settings.logLevel,
+  };
+}
+
+/** One more server on a bank's database, with the same clock and stand-ins. */
+export async function startExtraServer(
+  world: World,
+  env?: Env,
+  replace?: Partial<Pick<ServerParts, 'providers' | 'log'>>,
+): Promise<ExtraServer> {
+  const { clock, providers } = world.server.bank;
+  const settings = readSettings({ ...envOf(world), ...env });
+  const tokenVerifier = createTokenVerifier(settings.acceptedSecrets.token, clock);
+
+  const server = await createServer({ settings, clock, tokenVerifier, providers, ...replace });
+  const url = await server.http.listen({ host: '127.0.0.1', port: 0 });
+
+  return { ...server, url, api: createClient(url) };
+}

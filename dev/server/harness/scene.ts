@@ -1,0 +1,102 @@
+import { randomUUID } from 'node:crypto';
+import type { Client, SigningKey, Transaction } from '@pots/contract';
+import type { TestBank } from './test-bank.ts';
+import { landlord } from './samples.ts';
+import type { Credentials, TestCustomer } from './test-customer.ts';
+
+interface Answer {
+  challengeId: string;
+  code: string;
+}
+
+/** One customer, who gets whatever a sample request needs at the moment that it asks. */
+export class Scene {
+  readonly customer: TestCustomer;
+  readonly api: Client;
+  readonly credentials: Credentials;
+  readonly key: SigningKey;
+  readonly refreshToken: string;
+
+  readonly #bank: TestBank;
+
+  constructor(bank: TestBank, customer: TestCustomer) {
+    this.#bank = bank;
+    this.customer = customer;
+    this.api = customer.api;
+    this.credentials = { email: customer.email, password: customer.password };
+    this.key = customer.phone.key();
+    this.refreshToken = customer.phone.tokens.refreshToken;
+  }
+
+  answerTo({ challengeId }: { challengeId: string }): Answer {
+    return { challengeId, code: this.#bank.mailbox.codeFor(this.customer.email) };
+  }
+
+  async recoveryCode(): Promise<Answer> {
+    const { email } = this.customer;
+
+    return this.answerTo(await this.api.recoverPassword({ email, password: randomUUID() }));
+  }
+
+  async recoveryToken(): Promise<string> {
+    const recovery = await this.api.confirmRecovery(await this.recoveryCode());
+    if (recovery.outcome !== 'needs_selfie') throw new Error('This customer has no account');
+
+    return recovery.recoveryToken;
+  }
+
+  async secondPhone(): Promise<string> {
+    const { phones } = await (await this.#bank.logIn(this.credentials)).api.listPhones();
+    const second = phones.find(({ isThisPhone }) => isThisPhone);
+    if (!second) throw new Error('The new phone is not listed');
+
+    return second.id;
+  }
+
+  async emptyPot(): Promise<string> {
+    return (await this.api.createPot({ name: 'Empty' })).id;
+  }
+
+  async fullPot(): Promise<string> {
+    return (await this.#bank.fillPots(this.customer, { Full: 100_000_00 })).Full;
+  }
+
+  /** Her card has settled for more than Main held. */
+  async fullPotBesideDebt(): Promise<string> {
+    await this.card();
+    await this.#bank.payIn(this.customer, { amountCents: 1_00 });
+
+    const payment = await this.#bank.authoriseCard(this.customer, { amountCents: 1_00 });
+    await this.#bank.settleCard(payment.authorisationId, { amountCents: 500_00 });
+
+    return this.fullPot();
+  }
+
+  async bookedPayment(): Promise<string> {
+    const { Main: potId } = await this.#bank.fillPots(this.customer, { Main: 1_00 });
+    const { id } = await this.customer.transfer({ ...landlord, potId, amountCents: 1_00 });
+    await this.#bank.otherBank.tellPots({ txId: id, state: 'booked' });
+
+    return id;
+  }
+
+  async card(): Promise<string> {
+    return (await this.customer.activeCard()).id;
+  }
+
+  async order(): Promise<{ requestId: string; merchantName: string; amountCents: number }> {
+    const order = await this.#bank.shop.placeOrder({ amountCents: 24_95 });
+
+    return {
+      requestId: order.id,
+      merchantName: order.merchantName,
+      amountCents: order.amountCents,
+    };
+  }
+
+  async transaction(): Promise<Transaction> {
+    const pots = { fromPotId: await this.fullPot(), toPotId: await this.emptyPot() };
+
+    return this.customer.move({ ...pots, amountCents: 1_00 });
+  }
+}

@@ -1,0 +1,225 @@
+import { randomUUID } from 'node:crypto';
+import {
+  createClient,
+  type AccountState,
+  type Client,
+  type Input,
+  type Language,
+} from '@pots/contract';
+import type { Clock } from '@pots/server/platform/clock.ts';
+import type { Database } from '@pots/server/platform/database/database.ts';
+import { temporaryDatabase } from './databases.ts';
+import { randomSecrets } from './local-settings.ts';
+import type { Authorisation, Charge } from '../stand-ins/card-network.ts';
+import { TestCustomer, type Credentials } from './test-customer.ts';
+import { TestOperator } from './test-operator.ts';
+import { TestPhone } from './test-phone.ts';
+import { startWorld, type World, type WorldOptions } from './world.ts';
+
+export interface TestBankOptions extends Pick<WorldOptions, 'appUrl' | 'replace'> {
+  now?: string;
+  /** A clock that runs by itself, in place of the one that the test sets. */
+  clock?: Clock;
+  /** Settings and secrets in place of the usual ones. */
+  env?: WorldOptions['env'];
+  /** Where customers, operators and stand-ins go, when other servers than its own answer them. */
+  url?: string;
+  /** Fills the new database before it is migrated. */
+  fillDatabase?: (databaseUrl: string) => Promise<void>;
+}
+
+type Details = Partial<Input<'submitIdentity'>>;
+
+/**
+ * The real server with the stand-ins, on a database of its own, reached over real HTTP. Its clock
+ * stands still and no worker runs, so nothing happens until a test says so.
+ */
+export interface TestBank extends World {
+  db: Database;
+  /** A client that is not signed in. */
+  api: Client;
+
+  registeredCustomer(options?: { language?: Language }): Promise<TestCustomer>;
+  /** Registered, approved in the back office, and with a passcode. */
+  approvedCustomer(details?: Details): Promise<TestCustomer>;
+  /** Signs in on another phone, which has no passcode yet. */
+  logIn(credentials: Credentials): Promise<TestPhone>;
+  signedInOperator(): Promise<TestOperator>;
+
+  /** An incoming transfer, booked on return. */
+  payIn(
+    customer: TestCustomer,
+    payment: { amountCents: number; name?: string; description?: string },
+  ): Promise<void>;
+
+  /** Adds these cents to pots with these names, which it creates. Returns the pots' ids. */
+  fillPots<Name extends string>(
+    customer: TestCustomer,
+    cents: Record<Name, number>,
+  ): Promise<Record<Name, string>>;
+
+  /** Presents the customer's newest card at a terminal. */
+  authoriseCard(customer: TestCustomer, charge: Charge): Promise<Authorisation>;
+  settleCard(
+    authorisationId: string,
+    part: { amountCents: number; isFinal?: boolean },
+  ): Promise<void>;
+
+  setAccountState(customer: TestCustomer, state: AccountState): Promise<void>;
+  /** The kinds under which something is listed for operators. */
+  exceptionsAbout(reference: string): Promise<string[]>;
+
+  now(): string;
+  /** Time passes while no job runs. */
+  setClock(instant: string): void;
+  /** Sets the clock, then finishes all work that is due. */
+  advanceTo(instant: string): Promise<void>;
+  advanceBy(durationMs: number): Promise<void>;
+  finishDueWork(): Promise<void>;
+}
+
+export async function startTestBank({
+  now: start = '2027-01-04T09:00:00+01:00',
+  clock,
+  env,
+  url,
+  fillDatabase,
+  ...options
+}: TestBankOptions = {}): Promise<TestBank> {
+  let setInstant = new Date(start);
+  const now = (): Date => clock?.now() ?? setInstant;
+  let approver: Promise<TestOperator> | undefined;
+
+  await using started = new AsyncDisposableStack();
+
+  // Without the template of `bank-template.ts`, the world runs every migration itself.
+  const template = fillDatabase ? undefined : process.env.TEST_BANK_TEMPLATE;
+  const database = started.use(await temporaryDatabase('test', template));
+  await fillDatabase?.(database.url);
+
+  const world = await startWorld({
+    databaseUrl: database.url,
+    outsideDatabaseUrl: database.url,
+    clock: { now, jumpTo: (instant) => bank.setClock(instant.toISOString()) },
+    env: {
+      ...randomSecrets(),
+      LOG_LEVEL: process.env.LOG_LEVEL ?? 'error',
+      ...(url && { PUBLIC_URL: url }),
+      ...env,
+    },
+    ports: { server: 0, sandbox: 0 },
+    ...options,
+  });
+  started.defer(world.stop);
+  const running = started.move();
+
+  if (url) world.url = url;
+
+  const api = createClient(world.url);
+  // A slow machine must not turn an approval into a decline.
+  world.cardNetwork.patienceMs = Infinity;
+
+  async function confirmPhone(
+    email: string,
+    { challengeId }: { challengeId: string },
+  ): Promise<TestPhone> {
+    const tokens = await api.confirmCode({ challengeId, code: world.mailbox.codeFor(email) });
+
+    return new TestPhone(world.url, tokens);
+  }
+
+  const bank: TestBank = {
+    ...world,
+    db: world.server.bank.db,
+    api,
+
+    async registeredCustomer({ language } = {}) {
+      const email = `anna-${randomUUID().slice(-12)}@example.com`;
+      const password = randomUUID();
+      const phone = await confirmPhone(email, await api.register({ email, password, language }));
+      await phone.staySignedIn(bank.db);
+
+      return new TestCustomer(world, { email, password }, phone);
+    },
+
+    async approvedCustomer(details) {
+      const customer = await bank.registeredCustomer();
+      await customer.submitIdentity(details);
+
+      approver ??= bank.signedInOperator();
+      await (await approver).approve(customer);
+      await customer.phone.setPasscode();
+
+      return customer;
+    },
+
+    logIn: async ({ email, password }) => confirmPhone(email, await api.logIn({ email, password })),
+
+    signedInOperator: () => new TestOperator(world).join(),
+
+    async payIn(customer, { amountCents, name = 'Voorbeeld B.V.', description }) {
+      const { iban } = await customer.overview();
+      await world.otherBank.pay({ payeeIban: iban, amountCents, payerName: name, description });
+    },
+
+    async fillPots(customer, cents) {
+      const main = await customer.mainPot();
+      const ids: Record<string, string> = {};
+
+      for (const [name, amountCents] of Object.entries<number>(cents)) {
+        const pot = name === main.name ? main : await customer.createPot({ name });
+        ids[name] = pot.id;
+        if (amountCents === 0) continue;
+
+        await bank.payIn(customer, { amountCents });
+        if (pot !== main) await customer.move({ fromPotId: main.id, toPotId: pot.id, amountCents });
+      }
+
+      return ids;
+    },
+
+    async authoriseCard(customer, charge) {
+      const { card } = await customer.overview();
+      if (!card) throw new Error('This customer has no card');
+
+      return world.cardNetwork.authorise(card.id, charge);
+    },
+
+    settleCard: (authorisationId, part) => world.cardNetwork.settle(authorisationId, part),
+
+    async setAccountState(customer, state) {
+      const { accountId } = await customer.overview();
+      await bank.db.updateTable('accounts').set({ state }).where('id', '=', accountId).execute();
+    },
+
+    async exceptionsAbout(reference) {
+      const listed = await bank.db
+        .selectFrom('exceptions')
+        .select('kind')
+        .where('reference', '=', reference)
+        .execute();
+      return listed.map(({ kind }) => kind);
+    },
+
+    now: () => now().toISOString(),
+
+    setClock(instant) {
+      setInstant = new Date(instant);
+      // Their session may have ended by now.
+      approver = undefined;
+    },
+
+    async advanceTo(instant) {
+      bank.setClock(instant);
+      await bank.finishDueWork();
+    },
+
+    advanceBy: (durationMs) => bank.advanceTo(new Date(now().getTime() + durationMs).toISOString()),
+
+    finishDueWork: () => world.server.finishDueWork(),
+
+    stop: () => running.disposeAsync(),
+  };
+
+  return bank;
+}

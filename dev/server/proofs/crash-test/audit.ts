@@ -1,0 +1,127 @@
+import type { Transaction } from '@pots/contract';
+import type { Database } from '@pots/server/platform/database/database.ts';
+import { reconcile } from '@pots/server/reporting/reconciliation/reconcile.ts';
+import { sql } from 'kysely';
+import type { Booking, ProviderRecord } from './journal.ts';
+import type { Town } from './town.ts';
+
+type Row = Booking & Pick<Transaction, 'id' | 'state' | 'cardPaymentId'>;
+
+/** Holds the bank and the providers to the town's journal. Returns what does not agree. */
+export async function audit(db: Database, town: Town): Promise<string[]> {
+  const rows = await allTransactions(db);
+  // The one thing that nobody asks for: the real clock may pass the end of a month.
+  const interest = rows.filter(({ type }) => type === 'interest');
+  const promised = [...town.journal.acknowledged.flatMap(({ bookings }) => bookings), ...interest];
+
+  return [
+    ...checkTransactions(promised, rows),
+    ...checkReceipts(town, rows),
+    ...(await checkProviders(town)),
+    ...(await checkCardNetwork(town, rows)),
+    ...(await checkBalances(town, promised)),
+    ...(await listedForOperators(db)),
+    ...(await reconcile(db)),
+  ];
+}
+
+async function allTransactions(db: Database): Promise<Row[]> {
+  const { rows } = await sql<Row>`
+    select id, state, type, pot_id, amount_cents, card_payment_id,
+      case type
+        when 'internal' then idempotency_key::text
+        when 'card' then counterparty_name
+        else description
+      end as mark
+    from transactions`.execute(db);
+
+  return rows;
+}
+
+function checkTransactions(promised: Booking[], rows: Row[]): string[] {
+  const describe = ({ type, mark, amountCents, potId }: Booking, state: string): string =>
+    `${state} ${type} ${mark} of ${amountCents} cents in pot ${potId}`;
+
+  return exactlyOnce(
+    promised.map((booking) => describe(booking, 'booked')),
+    rows.map((row) => describe(row, row.state)),
+  );
+}
+
+function checkReceipts({ journal }: Town, rows: Row[]): string[] {
+  const receipts = new Set(
+    journal.acknowledged.flatMap(({ transactionId }) => transactionId ?? []),
+  );
+  const unknown = receipts.difference(new Set(rows.map(({ id }) => id)));
+
+  return [...unknown].map((id) => `a receipt names transaction ${id}, which does not exist`);
+}
+
+async function checkProviders({ journal, records }: Town): Promise<string[]> {
+  const describe = ({ provider, id, amountCents }: ProviderRecord): string =>
+    `payment ${id} of ${amountCents} cents at ${provider}`;
+
+  const promised = journal.acknowledged.flatMap(({ atProvider }) => atProvider ?? []);
+  const { rows } = await sql<ProviderRecord>`
+    select 'clearing' as provider, tx_id::text as id, amount_cents from transfers_from_pots
+    union all
+    select 'iDEAL', tx_id::text, amount_cents from shop_orders where status = 'paid'
+  `.execute(records);
+
+  return exactlyOnce(promised.map(describe), rows.map(describe));
+}
+
+/** The journal has its card payments from the network, so only the bank's rows can differ from it. */
+async function checkCardNetwork({ records }: Town, rows: Row[]): Promise<string[]> {
+  const describe = (id: string | null, amountCents: number): string =>
+    `card payment ${id} of ${amountCents} cents`;
+
+  const settled = await records
+    .selectFrom('terminalPayments')
+    .select(['paymentId', 'amountCents'])
+    .where('state', '=', 'settled')
+    .execute();
+  const booked = rows.filter(({ type, state }) => type === 'card' && state === 'booked');
+
+  return exactlyOnce(
+    settled.map(({ paymentId, amountCents }) => describe(paymentId, amountCents)),
+    booked.map(({ cardPaymentId, amountCents }) => describe(cardPaymentId, -amountCents)),
+  );
+}
+
+async function checkBalances({ residents }: Town, promised: Booking[]): Promise<string[]> {
+  const overviews = await Promise.all(residents.map(({ customer }) => customer.overview()));
+  const pots = overviews.flatMap((overview) => overview.pots);
+
+  return pots.flatMap(({ id, balanceCents }) => {
+    const dueCents = promised
+      .filter(({ potId }) => potId === id)
+      .reduce((sum, { amountCents }) => sum + amountCents, 0);
+
+    return balanceCents === dueCents
+      ? []
+      : `pot ${id} holds ${balanceCents} cents, not ${dueCents}`;
+  });
+}
+
+async function listedForOperators(db: Database): Promise<string[]> {
+  const listed = await db.selectFrom('exceptions').select(['kind', 'reference']).execute();
+
+  return listed.map(({ kind, reference }) => `${reference} is listed for operators as ${kind}`);
+}
+
+/** Each promised line must be found once, and no other line at all. */
+function exactlyOnce(promised: string[], found: string[]): string[] {
+  const wanted = new Set(promised);
+  const copies = Map.groupBy(found, (line) => line);
+
+  const lost = promised.filter((line) => !copies.has(line));
+  const unasked = found.filter((line) => !wanted.has(line));
+  const doubled = [...copies.values()].flatMap((alike) => alike.slice(1));
+
+  return [
+    ...lost.map((line) => `lost: ${line}`),
+    ...doubled.map((line) => `doubled: ${line}`),
+    ...unasked.map((line) => `not asked for: ${line}`),
+  ];
+}

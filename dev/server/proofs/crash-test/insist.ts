@@ -1,0 +1,42 @@
+import { NoAnswer, Refusal } from '@pots/contract';
+import { MINUTE_MS } from '@pots/server/platform/clock.ts';
+import pRetry from 'p-retry';
+import type { Journal } from './journal.ts';
+
+const PACE = { retries: Infinity, minTimeout: 10, maxTimeout: 200, maxRetryTime: MINUTE_MS };
+
+/** Repeats a request under the same key, as the API allows, until the bank gives a verdict. */
+export function untilVerdict<Answer>(
+  journal: Journal,
+  request: () => Promise<Answer>,
+): Promise<Answer> {
+  return repeat(journal, request, isNoVerdict);
+}
+
+/** Repeats a message, unchanged, as a provider does until the bank takes it. */
+export function untilTaken<Answer>(journal: Journal, post: () => Promise<Answer>): Promise<Answer> {
+  return repeat(journal, post, () => true);
+}
+
+/** Waits until a check passes, and throws its complaint after a minute. */
+export function eventually(check: () => Promise<void> | void): Promise<void> {
+  return pRetry(check, PACE);
+}
+
+function isNoVerdict(error: Error): boolean {
+  return error instanceof Refusal ? error.toProblem().status === 503 : error instanceof NoAnswer;
+}
+
+function repeat<Answer>(
+  journal: Journal,
+  send: () => Promise<Answer>,
+  isWorthRepeating: (error: Error) => boolean,
+): Promise<Answer> {
+  return pRetry(
+    (attempt) => {
+      if (attempt > 1) journal.repeats += 1;
+      return send();
+    },
+    { ...PACE, shouldRetry: ({ error }) => isWorthRepeating(error) },
+  );
+}

@@ -1,0 +1,167 @@
+import { basename, dirname } from 'node:path/posix';
+import type { AccountState } from '@pots/contract';
+import { listForOperators } from '@pots/server/payments/cases.ts';
+import { landlord } from '../../harness/samples.ts';
+import type { TestCustomer } from '../../harness/test-customer.ts';
+import { TestOperator } from '../../harness/test-operator.ts';
+import {
+  newestId,
+  nextRate,
+  samplePromotion,
+  sampleVisit,
+  type Office,
+  type VisitSample,
+} from './back-office-samples.ts';
+import { backOfficeRoutesOf, type Route } from './routes.ts';
+import type { Fields } from './sample.ts';
+
+/** A button that sends a form. */
+export interface Button {
+  label: string;
+  route: Route;
+  /** The page to start from. */
+  page: Route;
+  /** Makes something new for it to act on. */
+  prepare(): Promise<ButtonSample>;
+}
+
+interface ButtonSample extends VisitSample {
+  /** The label of a button that must be pressed first, for this one to appear. */
+  after?: string;
+}
+
+type Prepare = (office: Office, path: string) => ButtonSample | Promise<ButtonSample>;
+
+const note = 'Checked by phone';
+const editedPromotion = { ...samplePromotion, body: 'Save even more' };
+
+/** For each form's path, its buttons by label. The first has the most fields. */
+const samples: Record<string, Record<string, Prepare>> = {
+  '/admin/sign-in': {
+    async Continue({ bank }) {
+      const { email, password } = await bank.signedInOperator();
+      return { form: { email, password } };
+    },
+  },
+  '/admin/invitations/:token': {
+    Continue(office, path) {
+      const { name, email, password } = new TestOperator(office.bank);
+      return typing({ name, email, password })(office, path);
+    },
+  },
+  '/admin/password-resets/:token': {
+    Continue: typing({ password: 'a tulip on the Keizersgracht' }),
+  },
+  '/admin/codes/:challengeId': { 'Sign in': sampleVisit },
+  '/admin/sign-out': { 'Sign out': sampleVisit },
+
+  '/admin/identity/:id': {
+    Reject: typing({ verdict: 'other', ownWords: 'The photo is blurred' }),
+    Approve: typing({ verdict: 'approve' }),
+  },
+  '/admin/recoveries/:id': {
+    Approve: typing({ decision: 'approved' }),
+    Reject: typing({ decision: 'rejected' }),
+  },
+  '/admin/customers/:id': {
+    Block: turningAccount('open', 'blocked'),
+    Unblock: turningAccount('blocked', 'open'),
+    Reopen: turningAccount('closed', 'reopened'),
+  },
+
+  '/admin/exceptions/:id': {
+    async Resolve(office, path) {
+      const { iban } = await office.customer.overview();
+      return typing({ note, iban })(office, path);
+    },
+  },
+  '/admin/exceptions/:id/verdict': {
+    'End the payment': async (office) => ({
+      parameter: await stuckPayment(office),
+      form: { verdict: 'failed', note },
+    }),
+  },
+  '/admin/exceptions/:id/retry': {
+    'Try again now': async (office) => ({
+      parameter: await stuckPayment(office, await office.bank.approvedCustomer()),
+    }),
+  },
+
+  '/admin/rates': { 'Preview the change': () => ({ form: nextRate() }) },
+  '/admin/rates/schedule': {
+    'Schedule this rate': () => ({ form: nextRate(), after: 'Preview the change' }),
+  },
+  '/admin/rates/:id/withdraw': { 'Withdraw this rate': sampleVisit },
+
+  '/admin/promotions/new': { 'Save and preview': typing(samplePromotion) },
+  '/admin/promotions/:id': {
+    'Save and preview': typing(editedPromotion),
+    'Save for customers': onPublishedPromotion(editedPromotion),
+  },
+  '/admin/promotions/:id/published': { Publish: typing(editedPromotion) },
+  '/admin/promotions/:id/ended': { 'End now': onPublishedPromotion({}) },
+
+  '/admin/operators': { 'Invite an operator': sampleVisit },
+  '/admin/operators/:id/password-reset': { 'Make a link': sampleVisit },
+  '/admin/operators/:id/disable': { Disable: sampleVisit },
+  '/admin/operators/:id/enable': {
+    async Enable(office, path) {
+      const { parameter } = await sampleVisit(office, path);
+      await office.operator.submit(`/admin/operators/${parameter}/disable`, {});
+
+      return { parameter };
+    },
+  },
+};
+
+/** The buttons of every form that the back office has a route for. */
+export function buttonsOf(office: Office): Button[] {
+  const routes = backOfficeRoutesOf(office.bank);
+  const pages = routes.filter(({ method }) => method === 'GET').map(({ path }) => path);
+
+  return routes
+    .filter(({ method }) => method !== 'GET')
+    .flatMap((route) => {
+      const { path } = route;
+      if (!samples[path]) throw new Error(`Add a sample for each button of ${path}`);
+
+      return Object.entries(samples[path]).map(([label, prepare]) => ({
+        label,
+        route,
+        page: { method: 'GET', path: pages.includes(path) ? path : dirname(path) },
+        prepare: async () => prepare(office, path),
+      }));
+    });
+}
+
+function typing(form: Fields): Prepare {
+  return async (office, path) => ({ ...(await sampleVisit(office, path)), form });
+}
+
+function turningAccount(from: AccountState, state: string): Prepare {
+  return async (office, path) => {
+    const customer = await office.bank.approvedCustomer();
+    await office.bank.setAccountState(customer, from);
+
+    return typing({ state, reason: note })({ ...office, customer }, path);
+  };
+}
+
+function onPublishedPromotion(form: Fields): Prepare {
+  return async ({ operator }) => ({
+    parameter: basename(await operator.publishPromotion(samplePromotion)),
+    form,
+  });
+}
+
+async function stuckPayment({ bank, customer }: Office, ourPayee?: TestCustomer): Promise<string> {
+  const { accountId } = await customer.overview();
+  const { iban } = ourPayee ? await ourPayee.overview() : landlord;
+  const potId = (await customer.mainPot()).id;
+  const { id } = await customer.transfer({ ...landlord, iban, potId, amountCents: 1_00 });
+
+  const kind = ourPayee ? 'stuck_between_customers' : 'stuck_payment';
+  await listForOperators(bank.server.bank, { kind, reference: id, accountId, detail: 'Stuck' });
+
+  return newestId(bank, 'exceptions');
+}

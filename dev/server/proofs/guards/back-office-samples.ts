@@ -1,0 +1,155 @@
+import { randomUUID } from 'node:crypto';
+import { basename } from 'node:path/posix';
+import { addDays, daySchema } from '@pots/contract';
+import { inviteOperator } from '@pots/server/identity/operators/invitations.ts';
+import { offerPasswordReset } from '@pots/server/identity/operators/password-resets.ts';
+import type { TestBank } from '../../harness/test-bank.ts';
+import { sampleRequests } from '../../harness/sample-requests.ts';
+import { Scene } from '../../harness/scene.ts';
+import type { TestCustomer } from '../../harness/test-customer.ts';
+import { TestOperator } from '../../harness/test-operator.ts';
+import type { Fields } from './sample.ts';
+
+export interface Office {
+  bank: TestBank;
+  operator: TestOperator;
+  customer: TestCustomer;
+}
+
+/** What makes a visit succeed: the parameter in its path, and its form or its query string. */
+export interface VisitSample {
+  parameter?: string;
+  form?: Fields;
+  query?: Fields;
+}
+
+export const samplePromotion = {
+  title: 'Spring',
+  body: 'Save more',
+  dutchTitle: 'Lente',
+  dutchBody: 'Spaar meer',
+  startsAt: '2027-03-01T09:00',
+  endsAt: '2027-04-01T09:00',
+};
+
+let lastBirthDate = daySchema.parse('1970-01-01');
+let lastRateDay = daySchema.parse('2028-01-01');
+
+const samples: Record<string, (office: Office) => VisitSample | Promise<VisitSample>> = {
+  '/admin/invitations/:token': async ({ bank }) => ({
+    parameter: basename(await inviteOperator(bank.server.bank)),
+  }),
+
+  async '/admin/password-resets/:token'({ bank }) {
+    const forgetful = await bank.signedInOperator();
+
+    return {
+      parameter: basename(await offerPasswordReset(bank.server.bank, await forgetful.id())),
+    };
+  },
+
+  async '/admin/codes/:challengeId'({ bank }) {
+    const newcomer = new TestOperator(bank);
+    const { name, email, password } = newcomer;
+    const link = await inviteOperator(bank.server.bank);
+    const { path } = await newcomer.submit(link, { name, email, password });
+
+    return { parameter: basename(path), form: { code: bank.mailbox.codeFor(email) } };
+  },
+
+  '/admin/identity': async ({ bank }) => ({
+    query: { decided: await newestId(bank, 'identitySubmissions') },
+  }),
+
+  async '/admin/identity/:id'({ bank }) {
+    // Without namesakes, so that every case has its buttons in the same place.
+    lastBirthDate = addDays(lastBirthDate, 1);
+    await (await bank.registeredCustomer()).submitIdentity({ birthDate: lastBirthDate });
+
+    return { parameter: await newestId(bank, 'identitySubmissions') };
+  },
+
+  async '/admin/recoveries/:id'({ bank }) {
+    const her = new Scene(bank, await bank.approvedCustomer());
+    await her.api.sendRecoverySelfie(await sampleRequests.sendRecoverySelfie(her));
+
+    return { parameter: await newestId(bank, 'recoveries') };
+  },
+
+  '/admin/customers': () => ({ query: { q: 'de Vries' } }),
+
+  async '/admin/customers/:id'({ bank, customer }) {
+    const { accountId } = await customer.overview();
+    const { customerId } = await bank.db
+      .selectFrom('accounts')
+      .select('customerId')
+      .where('id', '=', accountId)
+      .executeTakeFirstOrThrow();
+    const [latest] = await customer.transactions();
+
+    return { parameter: customerId, query: { cursor: latest?.id } };
+  },
+
+  async '/admin/exceptions/:id'({ bank }) {
+    const unknownCard = { accountId: randomUUID(), cardId: randomUUID() };
+    const refund = { type: 'refund', id: randomUUID(), amountCents: 1_00 } as const;
+    await bank.cardNetwork.tellPots({ ...refund, ...unknownCard });
+
+    return { parameter: await newestId(bank, 'exceptions') };
+  },
+
+  async '/admin/rates/:id'({ bank, operator }) {
+    const { annualPercent, validFrom } = nextRate();
+    await operator.scheduleRate(annualPercent, validFrom);
+
+    return { parameter: await newestId(bank, 'interestRates') };
+  },
+
+  '/admin/promotions/:id': async ({ operator }) => ({
+    parameter: basename((await operator.submit('/admin/promotions/new', samplePromotion)).path),
+  }),
+
+  '/admin/operators/:id': async ({ bank }) => ({
+    parameter: await (await bank.signedInOperator()).id(),
+  }),
+
+  '/admin/audit-log': () => ({ query: { before: 10 } }),
+};
+
+export async function openOffice(bank: TestBank): Promise<Office> {
+  const customer = await bank.approvedCustomer();
+  await bank.payIn(customer, { amountCents: 1000_00 });
+
+  return { bank, customer, operator: await bank.signedInOperator() };
+}
+
+/** A photo or a button below a page shares that page's parameter. A plain page needs no sample. */
+export async function sampleVisit(office: Office, path: string): Promise<VisitSample> {
+  if (samples[path]) return samples[path](office);
+
+  const page = /^.*:\w+/u.exec(path)?.[0];
+  if (!page) return {};
+  if (!samples[page]) throw new Error(`Add a sample for ${path}`);
+
+  return { parameter: (await samples[page](office)).parameter };
+}
+
+/** A day takes one rate. */
+export function nextRate(): { annualPercent: string; validFrom: string } {
+  lastRateDay = addDays(lastRateDay, 1);
+
+  return { annualPercent: '0.75', validFrom: lastRateDay };
+}
+
+export async function newestId(
+  { db }: TestBank,
+  table: 'identitySubmissions' | 'recoveries' | 'exceptions' | 'interestRates',
+): Promise<string> {
+  const rows = await db.selectFrom(table).select('id').orderBy('id').execute();
+
+  // Ids of version 7 sort by time. A migration's own rows have random ones.
+  const newest = rows.findLast(({ id }) => id[14] === '7');
+  if (!newest) throw new Error(`There is nothing in ${table}`);
+
+  return newest.id;
+}

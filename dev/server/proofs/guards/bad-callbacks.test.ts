@@ -1,0 +1,137 @@
+import { randomUUID } from 'node:crypto';
+import { CARD_CALLBACK_PATH } from '@pots/server/providers/card-processor.ts';
+import { CLEARING_CALLBACK_PATH } from '@pots/server/providers/clearing.ts';
+import { TOPUP_WEBHOOK_PATH } from '@pots/server/banking/topups/webhook.ts';
+import { expect } from 'vitest';
+import { asCallback, type RawRequest } from '../../harness/raw-requests.ts';
+import type { TestBank } from '../../harness/test-bank.ts';
+import { landlord } from '../../harness/samples.ts';
+import { asText, changesTo } from './awkward-values.ts';
+import { withMalformedBodies, withOddAddresses } from './malformed-requests.ts';
+import { probe } from './probe.ts';
+import type { Fields } from './sample.ts';
+import { test } from './vitest.ts';
+
+const ENCODINGS = {
+  'application/json': (message: Fields) => JSON.stringify(message),
+  'application/x-www-form-urlencoded': ({ id }: Fields) => `id=${encodeURIComponent(asText(id))}`,
+};
+
+interface Provider {
+  path: string;
+  secret?: string;
+  type?: keyof typeof ENCODINGS;
+  /** A message that the bank has not seen yet, since a repeat is answered from memory. */
+  newMessage: () => Fields | Promise<Fields>;
+}
+
+async function tryBadMessages(
+  bank: TestBank,
+  { path, secret, type = 'application/json', newMessage }: Provider,
+) {
+  let message = await newMessage();
+
+  function requestWith(change: Fields): RawRequest {
+    const body = ENCODINGS[type]({ ...message, ...change });
+
+    return { method: 'POST', path, headers: { 'content-type': type }, body };
+  }
+
+  const send = (request: RawRequest) =>
+    probe(bank, asCallback(request, secret, bank.server.bank.clock));
+
+  for await (const change of changesTo(await newMessage())) {
+    const { status } = await send(requestWith(change));
+    expect(status, asText(change, 200)).toBeOneOf([200, 400]);
+
+    // A refused message has changed nothing, so it is still new.
+    if (status === 200) message = await newMessage();
+  }
+
+  const good = requestWith({ addedLater: [{ by: 'the provider' }] });
+  for (const request of withMalformedBodies(good)) {
+    expect((await send(request)).changes).toEqual([]);
+  }
+
+  expect((await send(good)).changes).toContain('insert postings');
+  for (const request of withOddAddresses(good, path)) {
+    expect((await send(request)).changes).not.toContain('insert postings');
+  }
+
+  await bank.finishDueWork();
+  expect(await bank.db.selectFrom('taskFailures').selectAll().execute()).toEqual([]);
+}
+
+const clearingOf = ({ server }: TestBank) => ({
+  path: CLEARING_CALLBACK_PATH,
+  secret: server.bank.settings.clearingSecret,
+});
+
+test('bad input in an incoming transfer does no harm', async ({ bank, anna }) => {
+  const { iban: payeeIban } = await anna.overview();
+  const payer = { payerName: landlord.payeeName, payerIban: landlord.iban };
+  const remittance = { description: 'Deposit', reference: 'RF18539007547034' };
+  const transfer = { ...payer, ...remittance, payeeIban, amountCents: 1_00 };
+
+  await tryBadMessages(bank, {
+    ...clearingOf(bank),
+    newMessage: () => ({ id: randomUUID(), state: 'incoming', ...transfer }),
+  });
+});
+
+test.for(['booked', 'failed', 'returned'])(
+  'bad input in the news that a transfer is %s does no harm',
+  async (state, { bank, anna, main }) => {
+    await bank.payIn(anna, { amountCents: 1000_00 });
+
+    await tryBadMessages(bank, {
+      ...clearingOf(bank),
+      async newMessage() {
+        const { id } = await anna.transfer({ ...landlord, potId: main.id, amountCents: 1_00 });
+        return { txId: id, state, reasonCode: 'AC01' };
+      },
+    });
+  },
+);
+
+test.for(['authorisation', 'settlement', 'reversal', 'expiry', 'refund'] as const)(
+  'bad input in a card’s %s does no harm',
+  async (type, { bank, anna }) => {
+    await bank.payIn(anna, { amountCents: 900_000_000_00 });
+    const { accountId } = await anna.overview();
+    const card = { accountId, cardId: (await anna.activeCard()).id };
+    const charge = { amountCents: 1_00, merchantName: 'Bakkerij Jansen' };
+
+    async function newMessage() {
+      const payment = { type, ...card, paymentId: randomUUID() };
+      if (type === 'authorisation') {
+        return { ...payment, ...charge, id: randomUUID(), expiresAt: '2027-02-01T12:00:00+01:00' };
+      }
+
+      await bank.cardNetwork.tellPots({ ...payment, ...charge, type: 'authorisation' });
+
+      if (type === 'settlement') return { ...payment, ...charge, id: randomUUID(), isFinal: true };
+      if (type === 'refund') return { ...payment, ...charge, id: randomUUID() };
+      if (type === 'expiry') return payment;
+      return { ...payment, ...charge, id: randomUUID(), timedOutId: payment.paymentId };
+    }
+
+    const secret = bank.server.bank.settings.cardSecret;
+    await tryBadMessages(bank, { path: CARD_CALLBACK_PATH, secret, newMessage });
+  },
+);
+
+test.for(Object.keys(ENCODINGS) as Provider['type'][])(
+  'bad input in the top-up webhook, as %s, does no harm',
+  async (type, { bank, anna }) => {
+    await tryBadMessages(bank, {
+      path: TOPUP_WEBHOOK_PATH,
+      type,
+      async newMessage() {
+        const { paymentId: id } = await anna.startTopup({ amountCents: 1_00 });
+        await bank.checkout.record(id, { status: 'paid' });
+        return { id };
+      },
+    });
+  },
+);

@@ -1,0 +1,77 @@
+import assert from 'node:assert/strict';
+import type { IdealPayment, IdealProvider } from '@pots/server/providers/ideal-provider.ts';
+import { providerId } from '@pots/server/providers/provider-id.ts';
+import { TOPUP_WEBHOOK_PATH } from '@pots/server/banking/topups/webhook.ts';
+import { inTime, type Bench, type Contract } from './contract.ts';
+
+// The server compares amounts as text, so the last zero must survive.
+const AMOUNT = { currency: 'EUR', value: '12.50' };
+
+type Checkout = IdealPayment & { checkoutUrl: string };
+type Ending = Exclude<IdealPayment['status'], 'open'>;
+
+export interface IdealDriver {
+  /** Ends a checkout, as the customer or their other bank would. */
+  finish(checkout: Checkout, status: Ending): Promise<void>;
+}
+
+type IdealBench = Bench<IdealProvider, IdealDriver>;
+
+export const idealContract: Contract<IdealBench> = {
+  async 'a new payment is open, and has a checkout on the web'(bench) {
+    const { id, checkoutUrl } = await create(bench);
+
+    assert.ok(providerId.safeParse(id).success, `"${id}" is not 1 to 100 visible ASCII characters`);
+    assert.match(checkoutUrl, /^https?:\/\//u);
+    await assertStatus(bench, id, 'open');
+  },
+
+  async 'paying one payment leaves another of the same amount open'(bench) {
+    const [paid, other] = [await create(bench), await create(bench)];
+
+    await finish(bench, paid, 'paid');
+
+    await assertStatus(bench, other.id, 'open');
+  },
+
+  'a paid payment is announced, and then reads so with its exact amount': endsAs('paid'),
+  'a canceled payment is announced, and then reads so': endsAs('canceled'),
+  'an expired payment is announced, and then reads so': endsAs('expired'),
+  'a failed payment is announced, and then reads so': endsAs('failed'),
+};
+
+function endsAs(status: Ending) {
+  return async (bench: IdealBench): Promise<void> => {
+    const checkout = await create(bench);
+    await assertStatus(bench, checkout.id, 'open');
+
+    await finish(bench, checkout, status);
+
+    // The webhook and the app both make us ask.
+    await assertStatus(bench, checkout.id, status);
+    await assertStatus(bench, checkout.id, status);
+  };
+}
+
+function create({ adapter, settings }: IdealBench): Promise<Checkout> {
+  const webhookUrl = settings.publicUrl + TOPUP_WEBHOOK_PATH;
+
+  return inTime((options) =>
+    adapter.createPayment(AMOUNT, settings.appReturnUrl, webhookUrl, options),
+  );
+}
+
+async function finish(bench: IdealBench, checkout: Checkout, status: Ending): Promise<void> {
+  await bench.driver.finish(checkout, status);
+  await bench.inboxes.topups.take(({ id }) => id === checkout.id);
+}
+
+async function assertStatus(
+  { adapter }: IdealBench,
+  id: string,
+  status: IdealPayment['status'],
+): Promise<void> {
+  const payment = await inTime((options) => adapter.getPayment(id, options));
+
+  assert.partialDeepStrictEqual(payment, { id, status, amount: AMOUNT });
+}

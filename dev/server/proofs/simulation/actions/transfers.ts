@@ -1,0 +1,95 @@
+import { landlord } from '../../../harness/samples.ts';
+import type { Action, Attempt } from '../attempt.ts';
+import { pickAmount, pickPotToPayFrom } from '../choices.ts';
+import type { Customer } from '../customer.ts';
+import { attemptWithKey } from '../mishaps.ts';
+import type { Payment } from '../model/account.ts';
+import type { Pot } from '../model/pot.ts';
+import { UNKNOWN_IBAN } from '../outside/clearing-house.ts';
+import { rememberPayment } from '../past-payments.ts';
+
+export const TRANSFER_LIMIT_CENTS = 25_000_00;
+
+interface Payee {
+  iban: string;
+  /** Arranges what becomes of a transfer once it has left its pot. */
+  expect(payment: Payment, txId: string): void;
+}
+
+export const transferToOtherBank: Action = {
+  name: 'transfer to another bank',
+  weight: () => 9,
+  run: (customer) => transferTo(customer, payeeElsewhere(customer)),
+};
+
+export const transferToCustomer: Action = {
+  name: 'transfer to a customer',
+  weight: () => 8,
+  run(customer) {
+    const { random, neighbour, stage } = customer;
+    const payees = { neighbour: neighbour?.customer, self: customer, nobody: undefined };
+    const payee = payees[random.weighted({ neighbour: 8, self: 1, nobody: 1 })];
+
+    return transferTo(customer, {
+      iban: payee?.iban ?? UNKNOWN_IBAN,
+      expect(payment, txId) {
+        stage.deliveries.push({ payer: customer, payee, payment });
+        rememberPayment(customer, { payment, findTransactionId: () => txId });
+      },
+    });
+  },
+};
+
+export function payeeElsewhere(payer: Customer): Payee {
+  const { iban } = landlord;
+  const random = payer.random.fork();
+
+  return {
+    iban,
+    expect(payment, txId) {
+      const { clearing } = payer.stage.providers;
+      const transfer = { txId, payer, payeeIban: iban, payment, random };
+
+      clearing.expectTransfer(transfer);
+      rememberPayment(payer, {
+        payment,
+        findTransactionId: () => txId,
+        giveBack: () => clearing.returnLate(transfer),
+      });
+    },
+  };
+}
+
+function transferTo(customer: Customer, payee: Payee): Promise<void> {
+  const pot = pickPotToPayFrom(customer);
+  const cents = pickAmount(customer, pot, [TRANSFER_LIMIT_CENTS]);
+
+  return attemptWithKey(customer, transferOf(customer, pot, payee, cents));
+}
+
+export function transferOf(
+  { account, iban, own }: Customer,
+  pot: Pot,
+  payee: Payee,
+  cents: number,
+): Attempt<'transfer'> {
+  return {
+    name: 'transfer',
+    input: { potId: pot.id, payeeName: landlord.payeeName, iban: payee.iban, amountCents: cents },
+    refusals: () => ({
+      not_found: !account.has(pot),
+      own_iban: payee.iban === iban,
+      transfer_limit_exceeded: cents > TRANSFER_LIMIT_CENTS,
+      ...account.obstaclesToPaying(pot, cents),
+      account_closed: account.state === 'closed' && account.totalCents === 0,
+    }),
+    apply({ transaction: { id } }) {
+      const payment = account.startPayment(pot, cents);
+
+      payee.expect(payment, id);
+      own.transactionId = id;
+
+      return payment;
+    },
+  };
+}

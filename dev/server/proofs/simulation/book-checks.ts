@@ -1,0 +1,73 @@
+import assert from 'node:assert/strict';
+import { reconcile } from '@pots/server/reporting/reconciliation/reconcile.ts';
+import { trialBalance } from '@pots/server/reporting/reconciliation/trial-balance.ts';
+import type { Customer } from './customer.ts';
+import type { Account } from './model/account.ts';
+import type { Stage } from './stage.ts';
+
+/** Once all is at rest, the books must agree with themselves, the providers and the model. */
+export async function checkBooks(stage: Stage, customers: Customer[]): Promise<void> {
+  const { db } = stage.bank;
+  const { clearing, ideal, idealScheme, cardProcessor } = stage.providers;
+  const sum = (centsOf: (account: Account) => number): number =>
+    customers.reduce((total, { account }) => total + centsOf(account), 0);
+
+  const predicted = {
+    clearing: clearing.receivedCents,
+    ideal: ideal.receivedCents + idealScheme.receivedCents,
+    card: cardProcessor.receivedCents,
+    pot: sum(({ totalCents }) => totalCents),
+    owed: sum(({ owedCents }) => -owedCents),
+    interest: sum(({ interest }) => -interest.paidCents),
+  };
+  const books = await trialBalance(db);
+
+  assert.deepEqual(await reconcile(db), []);
+  assert.deepEqual(
+    withoutEmptyBooks(books.map(({ book, cents }) => [book, cents])),
+    withoutEmptyBooks(Object.entries(predicted)),
+  );
+  await checkOperatorsList(stage, customers);
+  await checkCauses(stage);
+}
+
+/** No provider has contradicted itself or made a payment up, and no money has gone unnoticed. */
+async function checkOperatorsList({ bank, tally }: Stage, customers: Customer[]): Promise<void> {
+  const listed = await bank.db
+    .selectFrom('exceptions')
+    .select(['kind', 'reference', 'detail'])
+    .execute();
+
+  const falseAlarms = listed.filter(({ kind }) => /^(?:contradicting|unknown)_/u.test(kind));
+  assert.deepEqual(falseAlarms, []);
+
+  assert.equal(
+    listed.filter(({ kind }) => kind === 'unplaced_topup').length,
+    tally.events.of('top-up paid with another amount'),
+    'Operators do not see exactly the top-ups that could not be credited',
+  );
+
+  const references = new Set(
+    listed.filter(({ kind }) => kind === 'money_in_closed_account').map((one) => one.reference),
+  );
+  const lateBookings = new Set(customers.flatMap(({ account }) => account.lateBookings));
+  assert.deepEqual([...lateBookings.difference(references)], []);
+}
+
+/** Each move that came with a payment is in Activity once, and says why. */
+async function checkCauses({ bank, tally }: Stage): Promise<void> {
+  for (const cause of ['round_up', 'income_split', 'pot_change'] as const) {
+    const { moves } = await bank.db
+      .selectFrom('transactions')
+      .select(({ fn }) => fn.count<number>('linkedId').as('moves'))
+      .where('cause', '=', cause)
+      .where('amountCents', '>', 0)
+      .executeTakeFirstOrThrow();
+
+    assert.deepEqual({ cause, moves }, { cause, moves: tally.events.of(`move for ${cause}`) });
+  }
+}
+
+function withoutEmptyBooks(books: [book: string, cents: number][]): Record<string, number> {
+  return Object.fromEntries(books.filter(([, cents]) => cents !== 0));
+}

@@ -1,0 +1,106 @@
+import type { TestCustomer } from '../../harness/test-customer.ts';
+import { Account, type Card } from './model/account.ts';
+import type { Pot } from './model/pot.ts';
+import type { KeyedAttempt } from './money-requests.ts';
+import type { MerchantRequest } from './outside/scheme.ts';
+import type { PastPayment } from './past-payments.ts';
+import { Phone } from './phone.ts';
+import { Random } from './random.ts';
+import type { Stage } from './stage.ts';
+import { Timeline } from './timeline.ts';
+
+const DIARY_LINES = 40;
+
+// From someone who earns less than a cent a month to someone beyond the cap on interest.
+const USUAL_CENTS = [5_00, 300_00, 3_000_00, 30_000_00, 400_000_00];
+
+/** The newest ids that a customer has, for a neighbour to try. */
+export interface Belongings {
+  pot?: Pot;
+  card?: Card;
+  transactionId?: string;
+  topupId?: string;
+  paidRequest?: MerchantRequest;
+}
+
+export interface Customer {
+  readonly number: number;
+  readonly accountId: string;
+  readonly iban: string;
+  /** The size of the amounts in their life. */
+  readonly usualCents: number;
+
+  readonly stage: Stage;
+  readonly person: TestCustomer;
+  readonly phone: Phone;
+  readonly random: Random;
+  readonly timeline: Timeline;
+  /** What the model says that they have. */
+  readonly account: Account;
+
+  keysUsed: number;
+  /** A sample of their money requests, old and new. */
+  readonly earlierRequests: KeyedAttempt[];
+  pastPayments: readonly PastPayment[];
+  deletedPot?: Pot;
+  /** They have begun to close their account. */
+  isLeaving: boolean;
+  wasReopened: boolean;
+  readonly own: Belongings;
+  /** With a copy of their belongings from before this round, which their turns do not change. */
+  neighbour?: Belongings & { customer: Customer };
+  /** The last things that happened, for the report of a failure. */
+  readonly diary: string[];
+}
+
+export async function enrol(stage: Stage, seed: number, number: number): Promise<Customer> {
+  const person = await stage.bank.approvedCustomer();
+  const { accountId, iban } = await person.overview();
+  const main = await person.mainPot();
+
+  return {
+    number,
+    accountId,
+    iban,
+    usualCents: USUAL_CENTS[number % USUAL_CENTS.length] ?? 0,
+    stage,
+    person,
+    phone: new Phone(stage.wire, person.phone),
+    random: new Random(`${seed} customer ${number}`),
+    timeline: new Timeline(),
+    account: new Account(stage.calendar, main.id, (event) => stage.tally.events.add(event)),
+    keysUsed: 0,
+    earlierRequests: [],
+    pastPayments: [],
+    isLeaving: false,
+    wasReopened: false,
+    own: {},
+    diary: [],
+  };
+}
+
+export function introduce(customer: Customer, neighbour: Customer): void {
+  const { main, card } = neighbour.account;
+
+  customer.neighbour = {
+    ...neighbour.own,
+    pot: { ...main },
+    card: card && { ...card },
+    customer: neighbour,
+  };
+}
+
+/** Notes how a request ended, and fails unless the model predicted that. */
+export function expectOutcome(
+  { stage, diary }: Customer,
+  { name, input }: { name: string; input: object },
+  { predicted, actual }: { predicted: string; actual: string },
+): void {
+  diary.push(`${stage.calendar.today} ${name}: ${actual} ${JSON.stringify(input)}`);
+  if (diary.length > DIARY_LINES) diary.shift();
+
+  if (actual !== predicted) {
+    throw new Error(`The bank answers ${name} with "${actual}", and the model with "${predicted}"`);
+  }
+  stage.tally.outcomes.add(`${name}: ${actual}`);
+}

@@ -1,0 +1,72 @@
+import { hash } from 'node:crypto';
+import { endpoints, type Client, type Refusal } from '@pots/contract';
+import { readStatement } from '@pots/server/reporting/statements/read-statement.ts';
+import { html } from 'hono/html';
+import { expect } from 'vitest';
+import { kept, recorded, type Exchange, type PhoneName } from './released.ts';
+import { passcodeKeyOf, test } from './vitest.ts';
+
+/** An answer may have gained fields since. */
+async function expectSameAnswers(phoneOf: (name: PhoneName) => Client, exchanges: Exchange[]) {
+  for (const { phone, endpoint, input, ...released } of exchanges) {
+    const send = phoneOf(phone)[endpoint] as (input: object, key?: string) => Promise<unknown>;
+    const key = 'signed' in endpoints[endpoint] ? passcodeKeyOf(phone) : undefined;
+
+    const outcome = await send(input, key).then(
+      (answer) => ({ answer }),
+      (error: Refusal) => ({ refusal: error.code }),
+    );
+
+    expect(outcome, `${phone}: ${endpoint} ${JSON.stringify(input)}`).toMatchObject(released);
+  }
+}
+
+test('every phone reads the same balances, transactions and settings', async ({ phone }) => {
+  await expectSameAnswers(phone, await recorded('reads'));
+});
+
+test('statements have the same lines and sums', async ({ bank }) => {
+  for (const { accountId, period, sums, lines } of await recorded('statements')) {
+    const statement = await readStatement(bank.db, accountId, period);
+
+    expect(statement).toMatchObject(sums);
+    expect((await Array.fromAsync(statement.lines)).flat()).toMatchObject(lines);
+  }
+});
+
+test('a request that is sent again has its first outcome, and does nothing', async ({ phone }) => {
+  await expectSameAnswers(phone, await recorded('repeats'));
+
+  await expectSameAnswers(phone, await recorded('reads'));
+});
+
+test('so does a provider’s message, which is not listed again either', async ({ bank, phone }) => {
+  const exceptions = bank.db.selectFrom('exceptions').select('id').orderBy('id');
+  const listed = await exceptions.execute();
+
+  for (const callback of await recorded('callbacks')) {
+    if (callback.from === 'otherBank') await bank.otherBank.tellPots(callback.message);
+    else expect(await bank.cardNetwork.tellPots(callback.message)).toMatchObject(callback.answer);
+  }
+
+  await expectSameAnswers(phone, await recorded('reads'));
+  expect(await exceptions.execute()).toEqual(listed);
+});
+
+test('operators see the same photos, exceptions and audit log', async ({ bank }) => {
+  const operator = await bank.signedInOperator();
+
+  for (const [path, sha256] of Object.entries(kept.photos)) {
+    const photo = await operator.request(path);
+    expect(hash('sha256', await photo.bytes())).toBe(sha256);
+  }
+
+  for (const [path, detail] of Object.entries(kept.openExceptions)) {
+    expect((await operator.open(path)).html).toContain(String(await html`${detail}`));
+  }
+
+  const auditLog = await operator.open('/admin/audit-log');
+  for (const words of kept.auditLog.flat()) {
+    expect(auditLog.html).toContain(String(await html`${words}`));
+  }
+});

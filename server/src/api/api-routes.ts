@@ -1,0 +1,137 @@
+import {
+  endpointNames,
+  endpoints,
+  hasBody,
+  limits,
+  Refusal,
+  SIGNATURE_HEADER,
+  type Endpoint,
+  type EndpointName,
+} from '@pots/contract';
+import type {
+  FastifyInstance,
+  FastifyRequest,
+  preParsingAsyncHookHandler,
+  onRequestHookHandler,
+} from 'fastify';
+import { visitorOf, type Visitor } from '../platform/http/visitor.ts';
+import type { TokenSubject, TokenVerifier } from '../platform/access-tokens.ts';
+import { loadCaller, type Caller } from '../identity/auth/callers.ts';
+import { confirmedCaller } from '../identity/auth/confirmations.ts';
+import type { Bank } from '../bank/bank.ts';
+import { createFileQueue, type FileQueue } from '../platform/http/file-queue.ts';
+import type { Handlers } from '../bank/handler.ts';
+import { checked, faultyField } from '../platform/http/problems.ts';
+import { sendFile, type OutgoingFile } from '../platform/http/send-file.ts';
+import { createUploadGate, UPLOAD_TYPE } from './upload-gate.ts';
+
+interface Api {
+  bank: Bank;
+  handlers: Handlers;
+  tokenVerifier: TokenVerifier;
+}
+
+/** What bounds the files that come in and go out, for all routes together. */
+interface Gates {
+  uploadGate: preParsingAsyncHookHandler;
+  inTurn: FileQueue;
+}
+
+interface ApiRequest {
+  Params: Record<string, string>;
+  Querystring: Record<string, unknown>;
+  Headers: { [SIGNATURE_HEADER]?: string };
+}
+
+/** Serves the contract's endpoint table. */
+export async function apiRoutes(http: FastifyInstance, api: Api): Promise<void> {
+  http.decorateRequest('subject');
+  http.addContentTypeParser(UPLOAD_TYPE, { parseAs: 'buffer' }, (_, body, done) =>
+    done(null, body),
+  );
+
+  const gates = { uploadGate: createUploadGate(api.bank), inTurn: createFileQueue() };
+  for (const name of endpointNames) addRoute(http, api, name, gates);
+}
+
+function addRoute(
+  http: FastifyInstance,
+  { bank, handlers, tokenVerifier }: Api,
+  name: EndpointName,
+  { uploadGate, inTurn }: Gates,
+): void {
+  const endpoint: Endpoint = endpoints[name];
+  const isOpen = endpoint.access === 'anyone';
+  // The checks below establish what the handler's own type asks for.
+  const handle = handlers[name] as (
+    bank: Bank,
+    input: unknown,
+    caller: Caller | Visitor,
+  ) => Promise<unknown>;
+
+  async function admit(subject: TokenSubject): Promise<Caller> {
+    const caller = await loadCaller(bank, subject);
+    if (endpoint.access === 'accountHolder' && !caller.accountId) throw new Refusal('not_approved');
+    if (endpoint.refusesNewPhones && caller.newUntil) throw new Refusal('phone_too_new');
+
+    return caller;
+  }
+
+  function callerOf(request: FastifyRequest<ApiRequest>, input: object): Promise<Caller> {
+    const subject = request.getDecorator<TokenSubject>('subject');
+    if (!endpoint.signed) return admit(subject);
+
+    const phone = { phoneId: subject.phoneId, loadCaller: () => admit(subject) };
+    return confirmedCaller(bank, phone, {
+      name,
+      input,
+      signature: request.headers[SIGNATURE_HEADER],
+    });
+  }
+
+  http.route<ApiRequest>({
+    method: endpoint.method,
+    url: endpoint.path,
+    bodyLimit: endpoint.uploadField ? limits.photoBytes : limits.jsonBytes,
+    // A HEAD would have the whole file written, for nobody.
+    exposeHeadRoute: !endpoint.fileTypes,
+    onRequest: isOpen ? [] : requireToken(tokenVerifier),
+    preParsing: endpoint.uploadField ? uploadGate : [],
+
+    async handler(request, reply) {
+      const sent = sentInput(endpoint, request);
+      const input = checked(endpoint.input, sent);
+      if (isOpen) return handle(bank, input, visitorOf(request));
+
+      const caller = await callerOf(request, sent);
+      if (!endpoint.fileTypes) return handle(bank, input, caller);
+
+      const prepare = (): Promise<OutgoingFile> =>
+        handle(bank, input, caller) as Promise<OutgoingFile>;
+      await inTurn(caller.authUid, () => sendFile(reply, prepare));
+      return reply;
+    },
+  });
+}
+
+/** Runs before the body is read, so that a stranger cannot make us take in an upload. */
+function requireToken(verify: TokenVerifier): onRequestHookHandler {
+  return (request, _reply, done) => {
+    const token = request.headers.authorization?.match(/^Bearer (.+)$/iu)?.[1];
+    const subject = token && verify(token);
+    if (!subject) return done(new Refusal('unauthenticated'));
+
+    request.setDecorator('subject', subject);
+    done();
+  };
+}
+
+function sentInput(endpoint: Endpoint, request: FastifyRequest<ApiRequest>): object {
+  const { params, query, body = {} } = request;
+
+  if (endpoint.uploadField) return { [endpoint.uploadField]: body, ...params };
+  if (!hasBody(endpoint)) return { ...query, ...params };
+  if (typeof body === 'object' && body?.constructor === Object) return { ...body, ...params };
+
+  throw faultyField('', 'The body must be a JSON object');
+}

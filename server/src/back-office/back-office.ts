@@ -1,0 +1,139 @@
+import cookie from '@fastify/cookie';
+import csrfProtection from '@fastify/csrf-protection';
+import formBody from '@fastify/formbody';
+import helmet from '@fastify/helmet';
+import { Refusal } from '@pots/contract';
+import type { FastifyError, FastifyInstance, FastifyReply, FastifyRequest } from 'fastify';
+import { html } from 'hono/html';
+import type { Bank } from '../bank/bank.ts';
+import { asOverload } from '../platform/overloaded.ts';
+import { assets } from './assets.ts';
+import { sendPage } from './page.ts';
+import { answerRepeats } from './repeats.ts';
+import { routesOn } from './section.ts';
+import { auditLogSection } from './sections/audit-log.ts';
+import { booksSection } from './sections/books.ts';
+import { customersSection } from './sections/customers.ts';
+import { exceptionsSection } from './sections/exceptions.ts';
+import { identitySection } from './sections/identity.ts';
+import { operatorsSection } from './sections/operators.ts';
+import { promotionsSection } from './sections/promotions.ts';
+import { ratesSection } from './sections/rates.ts';
+import { recoveriesSection } from './sections/recoveries.ts';
+import { cookieOptions, CSRF_COOKIE, requireOperator, sessionToken } from './session.ts';
+import { signInRoutes } from './sign-in-routes.ts';
+
+const SECTIONS = [
+  identitySection,
+  recoveriesSection,
+  customersSection,
+  exceptionsSection,
+  ratesSection,
+  promotionsSection,
+  booksSection,
+  operatorsSection,
+  auditLogSection,
+];
+
+// No script at all, and nothing from elsewhere.
+const CONTENT_SECURITY_POLICY = {
+  defaultSrc: ["'none'"],
+  styleSrc: ["'self'"],
+  fontSrc: ["'self'"],
+  imgSrc: ["'self'"],
+  formAction: ["'self'"],
+  baseUri: ["'none'"],
+  frameAncestors: ["'none'"],
+};
+
+export async function backOffice(http: FastifyInstance, { bank }: { bank: Bank }): Promise<void> {
+  await http.register(helmet, {
+    contentSecurityPolicy: { useDefaults: false, directives: CONTENT_SECURITY_POLICY },
+  });
+  await http.register(formBody);
+  await http.register(cookie);
+  // First, because signing in or out changes the session that a repeat's CSRF token was made for.
+  answerRepeats(http, bank);
+  await protectFromForgery(http, bank);
+
+  http.decorateRequest('operator');
+  http.setErrorHandler(sendErrorPage);
+  http.setNotFoundHandler((_request, reply) => sendNotFound(reply));
+
+  await http.register(assets);
+  await http.register(signInRoutes, { bank });
+  await http.register(async (signedIn) => {
+    signedIn.addHook('onRequest', (request, reply) => requireOperator(bank, request, reply));
+
+    signedIn.get('/', (_request, reply) => reply.redirect('/admin/identity'));
+    for (const section of SECTIONS) section(routesOn(signedIn, bank));
+  });
+}
+
+/** Every form needs a token that belongs to the session it was drawn for. */
+async function protectFromForgery(http: FastifyInstance, { settings }: Bank): Promise<void> {
+  await http.register(csrfProtection, {
+    cookieKey: CSRF_COOKIE,
+    cookieOpts: cookieOptions(settings),
+    getUserInfo: sessionToken,
+    csrfOpts: { hmacKey: settings.tokenSecret },
+  });
+
+  http.addHook('preHandler', (request, reply, done) => {
+    if (request.method === 'POST') http.csrfProtection(request, reply, done);
+    else done();
+  });
+}
+
+function sendErrorPage(
+  error: FastifyError,
+  request: FastifyRequest,
+  reply: FastifyReply,
+): Promise<FastifyReply> {
+  const { statusCode = 500 } = error;
+
+  // Forms answer their own refusals, so what arrives here is a faulty address.
+  if (error instanceof Refusal) return sendNotFound(reply);
+  if (statusCode < 500) {
+    return sendNotice(
+      reply.status(statusCode),
+      'That form was not accepted',
+      'Nothing was changed. Open the page again and retry.',
+    );
+  }
+
+  if (asOverload(error)) {
+    return sendNotice(
+      reply.status(503).header('retry-after', 1),
+      'Too busy',
+      'Try again in a moment.',
+    );
+  }
+
+  request.log.error({ reqId: request.id, err: error }, 'back office request failed');
+  return sendNotice(
+    reply.status(500),
+    'Something went wrong',
+    'Open the page again in a moment. If you sent a form, check there whether it worked.',
+  );
+}
+
+function sendNotFound(reply: FastifyReply): Promise<FastifyReply> {
+  const text =
+    reply.request.method === 'POST'
+      ? 'Your form changed nothing: what it was about has been dealt with, or is gone.'
+      : 'This link is wrong, used or out of date.';
+
+  return sendNotice(reply.status(404), 'Not found', text);
+}
+
+function sendNotice(reply: FastifyReply, title: string, text: string): Promise<FastifyReply> {
+  return sendPage(reply, {
+    title,
+    body: html`<section class="card narrow stack">
+      <h1>${title}</h1>
+      <p class="muted">${text}</p>
+      <a class="button" href="/admin">Go to the back office</a>
+    </section>`,
+  });
+}

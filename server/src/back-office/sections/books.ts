@@ -1,0 +1,95 @@
+import { html } from 'hono/html';
+import { euros } from '../../platform/euros.ts';
+import { latestRuns } from '../../banking/interest/runs.ts';
+import { recentFailures } from '../../platform/jobs/failures.ts';
+import type { Posting } from '../../ledger/entry.ts';
+import { trialBalance, type BookBalance } from '../../reporting/reconciliation/trial-balance.ts';
+import { lastReconciliation, type Reconciliation } from '../../reporting/reconciliation/runs.ts';
+import type { Html } from '../html.ts';
+import { badge, date, inWords, table, time } from '../parts.ts';
+import type { Draw, Section } from '../section.ts';
+
+const BOOKS: Record<string, string> = {
+  pot: "Customers' pots",
+  in_flight: 'Pending payments',
+  suspense: 'Suspense',
+  between_customers: 'Between customers',
+  clearing: 'Clearing',
+  ideal: 'iDEAL',
+  card: 'Card settlement',
+  interest: 'Interest paid',
+  owed: 'Owed by customers',
+} satisfies Record<Posting['book'], string>;
+
+export const booksSection: Section = (routes) => {
+  routes.page('/books', booksPage);
+};
+
+const booksPage: Draw = async ({ desk }) => {
+  const reconciliation = await lastReconciliation(desk.db);
+
+  return {
+    title: 'Books',
+    body: html`<h1>Books</h1>
+      ${reconciliationResult(reconciliation)}
+      ${trialBalanceTable(await trialBalance(desk.db, reconciliation))}
+      <h2>Last interest runs</h2>
+      ${table(await latestRuns(desk.db, 10), 'The first run follows the first midnight.', {
+        Run: ({ kind, day }) => `${inWords(kind)} of ${date(day)}`,
+        Accounts: ({ accounts }) => accounts,
+        Started: ({ startedAt }) => time(startedAt),
+        Finished: ({ finishedAt }) =>
+          finishedAt ? time(finishedAt) : badge('warning', 'Under way'),
+      })}
+      <h2>Failed jobs</h2>
+      ${table(await recentFailures(desk), 'No job failed in the last seven days.', {
+        'Job, which tries again by itself': ({ task, message }) =>
+          html`${inWords(task)} <small>${message}</small>`,
+        Times: ({ times }) => times,
+        Last: ({ lastAt }) => time(lastAt),
+      })}`,
+  };
+};
+
+function reconciliationResult(reconciliation: Reconciliation | undefined): Html {
+  if (!reconciliation) {
+    return html`<h2>Reconciliation</h2>
+      <p class="card empty">The first one has not ended yet.</p>`;
+  }
+
+  const { faults, finishedAt, isNightly } = reconciliation;
+  const allIsWell =
+    'Every entry sums to zero, each pot equals its postings, and the money in flight equals the pending payments.';
+
+  return html`<h2>
+      Reconciliation
+      ${faults.length === 0 ? badge('good', 'Adds up') : badge('warning', 'Does not add up')}
+    </h2>
+    <p class="muted">
+      Checked ${isNightly ? 'by the nightly run' : 'by command'} on ${time(finishedAt)}.
+    </p>
+    ${table(faults, allIsWell, { 'What it found': (fault) => fault })}`;
+}
+
+function trialBalanceTable(balances: BookBalance[]): Html {
+  const rows = balances.map(({ book, cents }) => ({
+    name: BOOKS[book],
+    debit: Math.max(0, -cents),
+    credit: Math.max(0, cents),
+  }));
+  const total = {
+    name: 'Total',
+    debit: rows.reduce((sum, { debit }) => sum + debit, 0),
+    credit: rows.reduce((sum, { credit }) => sum + credit, 0),
+  };
+
+  return html`<h2>
+      Trial balance
+      ${total.debit === total.credit ? badge('good', 'Balanced') : badge('warning', 'Not balanced')}
+    </h2>
+    ${table([...rows, total], '', {
+      Book: ({ name }) => name,
+      Debit: ({ debit }) => debit > 0 && euros(debit),
+      Credit: ({ debit, credit }) => (credit > 0 || debit === 0) && euros(credit),
+    })}`;
+}

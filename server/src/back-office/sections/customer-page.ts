@@ -1,0 +1,135 @@
+import { formatIban, fullName, isLinkedTo, type Overview } from '@pots/contract';
+import { html } from 'hono/html';
+import { z } from 'zod';
+import { readActivity } from '../../reporting/activity/pages.ts';
+import { lastChangeByOperator, readAuditLog } from '../../identity/audit/audit-log.ts';
+import { findCustomer, type CustomerFile } from '../../banking/customers/customers.ts';
+import { euros } from '../../platform/euros.ts';
+import { checked } from '../../platform/http/problems.ts';
+import { identityCases } from '../../identity/onboarding/review.ts';
+import { readOverview } from '../../reporting/overview/overview.ts';
+import type { Form } from '../forms.ts';
+import type { Html } from '../html.ts';
+import type { Page } from '../page.ts';
+import { badge, facts, field, inWords, table, time } from '../parts.ts';
+import type { FormPage, FormVisit, Visit } from '../section.ts';
+import { auditTable } from './audit-log.ts';
+import { personalFacts } from './personal-details.ts';
+
+const ACTIVITY_ROWS = 20;
+
+const ABOUT_BLOCKS = 'Nothing leaves a blocked account. Money in and interest go on.';
+const STATE_FORMS = {
+  open: { title: 'Block this account', text: ABOUT_BLOCKS, next: 'blocked', action: 'Block' },
+  blocked: {
+    title: 'This account is blocked',
+    text: ABOUT_BLOCKS,
+    next: 'open',
+    action: 'Unblock',
+  },
+  closed: {
+    title: 'This account is closed',
+    text: 'The customer can still transfer out money that comes back. Reopen it to have a debt paid off.',
+    next: 'reopened',
+    action: 'Reopen',
+  },
+};
+
+export const customerPage: FormPage = {
+  // Not the balance: an account that is being emptied must not slip away from its block.
+  subject: async ({ desk, id }) => [
+    (await findCustomer(desk, id)).state,
+    await lastChangeByOperator(desk, id),
+  ],
+  draw: drawCustomer,
+};
+
+async function drawCustomer(visit: FormVisit): Promise<Page> {
+  const { desk, id: customerId, form } = visit;
+  const customer = await findCustomer(desk, customerId);
+  const account = customer.accountId ? await readOverview(desk, customer.accountId) : undefined;
+  const [check] = await identityCases(desk, { customerId });
+
+  return {
+    title: fullName(customer),
+    body: html`<h1>${fullName(customer)} ${stateBadge(customer)}</h1>
+      <div class="side-by-side">
+        <section class="card stack">
+          <h2>Details</h2>
+          ${facts({ ...personalFacts(customer), 'E-mail': customer.email })}
+          <a href="/admin/identity/${check?.id}">Identity check</a>
+        </section>
+        ${account && [accountCard(account), stateForm(account, form)]}
+      </div>
+      ${account && (await activity(visit, account.accountId))}
+      <h2>What operators did</h2>
+      ${auditTable(await readAuditLog(desk, { customerId }))}`,
+  };
+}
+
+export function stateBadge({ state, kycState }: CustomerFile): Html {
+  return badge(state === 'open' ? 'good' : 'warning', inWords(state ?? kycState));
+}
+
+function accountCard({ iban, totalCents, owedCents, card, pots }: Overview): Html {
+  const potFacts = pots.map(({ id, name, balanceCents }): [string, Html] => [
+    name,
+    html`${euros(balanceCents)} ${isLinkedTo(card, id) && badge('neutral', 'Card')}`,
+  ]);
+
+  return html`<section class="card stack">
+    <h2>Account</h2>
+    ${facts({
+      IBAN: formatIban(iban),
+      Balance: euros(totalCents),
+      Owes: owedCents > 0 && euros(owedCents),
+      Card: card ? `${inWords(card.state)} ${card.last4 ?? ''}` : 'None',
+    })}
+    <h2>Pots</h2>
+    ${facts(Object.fromEntries(potFacts))}
+  </section>`;
+}
+
+function stateForm({ state }: Overview, form: Form): Html {
+  const { title, text, next, action } = STATE_FORMS[state];
+
+  return html`<form class="card stack" method="post">
+    <h2>${title}</h2>
+    <p class="muted">${text}</p>
+    ${form.hidden} ${field({ ...form.of('reason'), label: 'Reason' })}
+    <button class="${next === 'blocked' && 'danger'}" name="state" value="${next}">
+      ${action}
+    </button>
+  </form>`;
+}
+
+async function activity({ desk, query }: Visit, accountId: string): Promise<Html> {
+  const { cursor } = checked(z.object({ cursor: z.uuid().optional() }), query);
+  const { transactions, declines, nextCursor } = await readActivity(desk.db, accountId, {
+    cursor,
+    limit: ACTIVITY_ROWS,
+  });
+
+  return html`<h2>Transactions</h2>
+    ${table(transactions, 'No transactions.', {
+      When: ({ createdAt }) => time(new Date(createdAt)),
+      Type: ({ type }) => inWords(type),
+      With: (row) =>
+        html`${row.counterpartyName ?? row.otherPotName}
+          <small>${row.counterpartyIban} ${row.description}</small>`,
+      Pot: ({ potName }) => potName,
+      State: ({ state, failureReason }) =>
+        html`${inWords(state)} <small>${inWords(failureReason ?? '')}</small>`,
+      Amount: ({ amountCents }) => euros(amountCents),
+    })}
+    ${
+      declines.length > 0 &&
+      table(declines, '', {
+        When: ({ createdAt }) => time(new Date(createdAt)),
+        'Declined at': ({ merchantName }) => merchantName,
+        Cause: ({ reason }) => inWords(reason),
+        Amount: ({ amountCents }) => euros(amountCents),
+      })
+    }
+    ${nextCursor && html`<a href="?cursor=${nextCursor}">Older transactions</a>`}`;
+}

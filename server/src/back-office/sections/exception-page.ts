@@ -1,0 +1,122 @@
+import { Refusal } from '@pots/contract';
+import { html } from 'hono/html';
+import { euros } from '../../platform/euros.ts';
+import { openExceptions, wasEverListed, type OpenException } from '../../banking/cases/resolve.ts';
+import { loadPendingPayments } from '../../payments/due-payments.ts';
+import type { Form } from '../forms.ts';
+import type { Html } from '../html.ts';
+import type { Page } from '../page.ts';
+import { facts, field, inWords, notice, time, unsentText } from '../parts.ts';
+import type { FormPage, FormVisit } from '../section.ts';
+
+type DrawForm = (exception: OpenException, form: Form) => Html;
+
+const STUCK_FORMS: Partial<Record<string, DrawForm>> = {
+  stuck_payment: verdictForm,
+  stuck_between_customers: retryForm,
+};
+
+export const exceptionPage: FormPage = {
+  subject: ({ desk, id }) => openExceptions(desk, { id }),
+  draw: drawException,
+};
+
+async function drawException(visit: FormVisit): Promise<Page> {
+  const { desk, id, form } = visit;
+
+  const [exception] = await openExceptions(desk, { id });
+  if (!exception) return endedPage(visit);
+
+  const { kind, detail, reference, createdAt, customerId } = exception;
+  const stuckForm = STUCK_FORMS[kind];
+  const [payment] = stuckForm ? await loadPendingPayments(desk, [reference]) : [];
+
+  return {
+    title: inWords(kind),
+    body: html`<h1>${inWords(kind)}</h1>
+      <div class="side-by-side">
+        <section class="card">
+          ${facts({
+            What: detail,
+            Reference: reference,
+            From: payment && html`${payment.payerName} <small>${payment.payerIban}</small>`,
+            To: payment && html`${payment.payeeName} <small>${payment.payeeIban}</small>`,
+            'iDEAL request': payment?.requestId,
+            Since: time(createdAt),
+            Customer:
+              customerId && html`<a href="/admin/customers/${customerId}">Open their page</a>`,
+          })}
+        </section>
+        ${(stuckForm ?? resolutionForm)(exception, form)}
+      </div>`,
+  };
+}
+
+async function endedPage({ desk, id, form }: FormVisit): Promise<Page> {
+  if (!(await wasEverListed(desk, id))) throw new Refusal('not_found');
+
+  return {
+    title: 'This no longer needs you',
+    body: html`<section class="card narrow stack">
+      <h1>This no longer needs you</h1>
+      <p class="muted">It has ended by itself, or an operator has resolved it.</p>
+      ${unsentText(form.of('note'))}
+      <a class="button" href="/admin/exceptions">Go to Exceptions</a>
+    </section>`,
+  };
+}
+
+function resolutionForm({ id, unplaced }: OpenException, form: Form): Html {
+  return html`<form class="card stack" method="post" action="/admin/exceptions/${id}">
+    ${form.hidden} ${field({ ...form.of('note'), label: 'What you did' })}
+    ${
+      unplaced && [
+        field({ ...form.of('iban'), label: 'IBAN', isOptional: true }),
+        html`<p class="muted">
+          That account gets ${euros(unplaced.amountCents)}. Leave it empty only if you have paid the
+          money back to its sender.
+        </p>`,
+      ]
+    }
+    <button>Resolve</button>
+  </form>`;
+}
+
+function verdictForm({ id, verdict }: OpenException, form: Form): Html {
+  if (verdict)
+    return html`<p class="card empty">Marked as ${verdict}, and about to be booked.</p>
+      ${unsentText(form.of('note'))}`;
+
+  const { value: chosen, error } = form.of('verdict');
+  const option = (value: string, label: string): Html =>
+    html`<option value="${value}" ${value === chosen && 'selected'}>${label}</option>`;
+
+  return html`<form class="card stack" method="post" action="/admin/exceptions/${id}/verdict">
+    ${form.hidden} ${notice('warning', error && `${error}.`)}
+    <p class="muted">
+      We keep asking the provider. Ask them yourself about this reference, and mark it as failed
+      only once they promise never to pay it. You cannot undo this.
+    </p>
+    <label>
+      What became of the payment
+      <select name="verdict" required>
+        ${option('', 'Choose')} ${option('arrived', 'It arrived: the payee has the money')}
+        ${option('failed', 'It failed: give the money back')}
+      </select>
+    </label>
+    ${field({ ...form.of('note'), label: 'How you know' })}
+    <button>End the payment</button>
+  </form>`;
+}
+
+function retryForm({ id }: OpenException, form: Form): Html {
+  return html`<form class="card stack" method="post" action="/admin/exceptions/${id}/retry">
+    ${form.hidden}
+    <p class="muted">
+      Both sides are our customers, and the payee may have the money already, so this cannot be
+      ended by hand. The failed jobs in <a href="/admin/books">Books</a> show what holds it up. It
+      finishes by itself once that is mended.
+    </p>
+    <button>Try again now</button>
+  </form>`;
+}

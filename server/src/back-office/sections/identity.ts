@@ -1,0 +1,123 @@
+import { fullName, photoKinds, Refusal } from '@pots/contract';
+import { html } from 'hono/html';
+import { z } from 'zod';
+import { MINUTE_MS } from '../../platform/clock.ts';
+import { namesakesOf } from '../../banking/customers/customers.ts';
+import { rejectionReasons } from '../../identity/onboarding/rejection-reasons.ts';
+import {
+  decideIdentity,
+  identityCases,
+  identityQueue,
+  lookAtPhoto,
+  type IdentityDecision,
+} from '../../identity/onboarding/review.ts';
+import { checked } from '../../platform/http/problems.ts';
+import type { Html } from '../html.ts';
+import type { Page } from '../page.ts';
+import { notice, table, time } from '../parts.ts';
+import {
+  requiredLine,
+  type Draw,
+  type FormPage,
+  type FormVisit,
+  type Section,
+  type Visit,
+} from '../section.ts';
+import { attemptBadge, caseBody, decisionOf } from './identity-case.ts';
+
+const readyMade = Object.keys(rejectionReasons) as (keyof typeof rejectionReasons)[];
+
+const verdictSchema = z
+  .discriminatedUnion('verdict', [
+    z.object({ verdict: z.enum(['approve', ...readyMade]) }),
+    z.object({ verdict: z.literal('other'), ownWords: requiredLine }),
+  ])
+  .transform((form): IdentityDecision => {
+    if (form.verdict === 'approve') return { decision: 'approved' };
+
+    const rejectionReason =
+      'ownWords' in form
+        ? { en: form.ownWords, nl: form.ownWords }
+        : rejectionReasons[form.verdict];
+    return { decision: 'rejected', rejectionReason };
+  });
+
+export const identitySection: Section = (routes) => {
+  routes.page('/identity', queuePage);
+  routes.formPage('/identity/:id', casePage);
+
+  for (const kind of photoKinds) {
+    routes.jpeg(`/identity/:id/photos/${kind}`, ({ desk, id }) =>
+      lookAtPhoto(desk, { submissionId: id, kind }),
+    );
+  }
+
+  routes.form(
+    '/identity/:id',
+    { schema: verdictSchema, page: casePage },
+    async ({ desk, id }, verdict) => {
+      await decideIdentity(desk, id, verdict);
+
+      // Never straight to the next case, whose Approve would appear under the pointer.
+      return `/admin/identity?decided=${id}`;
+    },
+  );
+};
+
+const queuePage: Draw = async (visit) => {
+  const { length, front } = await identityQueue(visit.desk);
+  const now = visit.desk.clock.now();
+
+  return {
+    title: 'Identity checks',
+    body: html`<div class="row">
+        <h1 class="grow">Identity checks</h1>
+        ${front[0] && html`<a class="button" href="/admin/identity/${front[0].id}">Open the next</a>`}
+      </div>
+      ${front[0] && html`<p class="muted">${length} waiting, the first for ${waitOf(front[0].submittedAt, now)}.</p>`}
+      ${await lastDecision(visit)}
+      ${table(front, 'Nobody is waiting.', {
+        Name: (row) =>
+          html`<a href="/admin/identity/${row.id}">${fullName(row.details)}</a>
+            ${attemptBadge(row)}`,
+        Town: ({ details }) => details.city,
+        Submitted: ({ submittedAt }) => time(submittedAt),
+        Waiting: ({ submittedAt }) => waitOf(submittedAt, now),
+      })}`,
+  };
+};
+
+const casePage: FormPage = {
+  // Its details and photos never change: a second try is a case of its own.
+  subject: async ({ desk, id }) => (await identityCases(desk, { id }))[0]?.decision,
+  draw: drawCase,
+};
+
+async function drawCase({ desk, id, form }: FormVisit): Promise<Page> {
+  const [identityCase] = await identityCases(desk, { id });
+  if (!identityCase) throw new Refusal('not_found');
+
+  const { customerId, attempt, details } = identityCase;
+  const earlier = (await identityCases(desk, { customerId })).find(
+    (other) => other.attempt < attempt && other.decision === 'rejected',
+  );
+  const namesakes = await namesakesOf(desk, customerId);
+
+  return {
+    title: fullName(details),
+    body: caseBody({ identityCase, earlier, namesakes }, form),
+  };
+}
+
+async function lastDecision({ desk, query }: Visit): Promise<Html | undefined> {
+  const { decided } = checked(z.object({ decided: z.uuid().optional() }), query);
+  const [decidedCase] = decided ? await identityCases(desk, { id: decided }) : [];
+
+  return notice('good', decidedCase && decisionOf(decidedCase));
+}
+
+function waitOf(since: Date, now: Date): string {
+  const minutes = Math.floor((now.getTime() - since.getTime()) / MINUTE_MS);
+
+  return minutes < 60 ? `${minutes} min` : `${Math.floor(minutes / 60)} h ${minutes % 60} min`;
+}

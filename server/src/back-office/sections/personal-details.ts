@@ -1,0 +1,19 @@
+import { formatPhone } from '@pots/contract';
+import type { PersonalDetails } from '../../platform/database/tables/customers.ts';
+import { date } from '../parts.ts';
+
+const countryNames = new Intl.DisplayNames('en', { type: 'region' });
+
+export function personalFacts(details: PersonalDetails): Record<string, string | undefined> {
+  const { street, postcode, city, country } = details;
+
+  return {
+    'First name': details.firstName || 'None: has only one name',
+    'Last name': details.lastName,
+    Born: date(details.birthDate),
+    Address: `${street}, ${postcode} ${city}, ${countryNames.of(country)}`,
+    Phone: formatPhone(details.phone),
+    'Lives in': countryNames.of(details.residencyCountry),
+    'Pays tax in': countryNames.of(details.taxCountry),
+  };
+}

@@ -1,0 +1,60 @@
+import { addDays } from '@pots/contract';
+import { html } from 'hono/html';
+import { today } from '../../platform/clock.ts';
+import { euros } from '../../platform/euros.ts';
+import type { RateChange } from '../../banking/interest/letters.ts';
+import { previewRate } from '../../banking/interest/rate-changes.ts';
+import { rateOn, type Rate } from '../../banking/interest/rates.ts';
+import type { Page } from '../page.ts';
+import { date, facts, field, hiddenField, notice, percent } from '../parts.ts';
+import type { FormVisit } from '../section.ts';
+
+export async function drawPreview({ desk, form }: FormVisit, change: RateChange): Promise<Page> {
+  const { annualPercent, validFrom } = change;
+  const { beforeCents, afterCents, replaced, jumpsFrom } = await previewRate(desk, change);
+  const startsToday = validFrom === today(desk.clock);
+
+  return {
+    title: 'Preview',
+    body: html`<form class="card narrow stack" method="post" action="/admin/rates/schedule">
+      <h1>${percent(annualPercent)} from ${date(validFrom)}</h1>
+      ${startsToday && html`<p>It counts for all of today, and is final at midnight.</p>`}
+      <p class="muted">What a year costs at today's balances. Every customer gets an e-mail.</p>
+      ${facts({ 'Without the change': euros(beforeCents), 'With the change': euros(afterCents), Difference: euros(afterCents - beforeCents) })}
+      ${notice('neutral', replaced && `It replaces the ${percent(replaced.annualPercent)} that was announced for that day.`)}
+      ${
+        jumpsFrom && [
+          notice(
+            'warning',
+            `From ${percent(jumpsFrom)} to ${percent(annualPercent)} is a jump of more than one point. Type it again if you mean it.`,
+          ),
+          field({ ...form.of('percentAgain'), label: 'Percent a year, again' }),
+        ]
+      }
+      ${form.hidden} ${hiddenField('annualPercent', annualPercent)}
+      ${hiddenField('validFrom', validFrom)}
+      <button>Schedule this rate</button>
+      <a class="button quiet" href="/admin/rates">Cancel</a>
+    </form>`,
+  };
+}
+
+export async function drawWithdrawal(
+  { desk, form }: FormVisit,
+  { id, annualPercent, validFrom }: Rate,
+): Promise<Page> {
+  const instead = await rateOn(desk.db, addDays(validFrom, -1));
+
+  return {
+    title: 'Withdraw a rate',
+    body: html`<form class="card narrow stack" method="post" action="/admin/rates/${id}/withdraw">
+      <h1>Withdraw ${percent(annualPercent)} from ${date(validFrom)}?</h1>
+      <p class="muted">
+        That day then earns ${percent(instead.annualPercent)}. Every customer gets an e-mail.
+      </p>
+      ${form.hidden}
+      <button class="danger">Withdraw this rate</button>
+      <a class="button quiet" href="/admin/rates">Cancel</a>
+    </form>`,
+  };
+}

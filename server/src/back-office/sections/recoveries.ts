@@ -1,0 +1,92 @@
+import { html } from 'hono/html';
+import { z } from 'zod';
+import { identityCases, lookAtPhoto } from '../../identity/onboarding/review.ts';
+import {
+  decideRecovery,
+  findRecovery,
+  recoveryQueue,
+  type RecoveryCase,
+} from '../../identity/recovery/review.ts';
+import type { Page } from '../page.ts';
+import { facts, table, time } from '../parts.ts';
+import type { Draw, FormPage, FormVisit, Section } from '../section.ts';
+import { photoCard, submittedPhoto } from './identity-case.ts';
+
+const decisionSchema = z.object({ decision: z.enum(['approved', 'rejected']) });
+
+export const recoveriesSection: Section = (routes) => {
+  routes.page('/recoveries', queuePage);
+  routes.formPage('/recoveries/:id', casePage);
+  routes.jpeg('/recoveries/:id/selfie', ({ desk, id }) => lookAtPhoto(desk, { recoveryId: id }));
+
+  routes.form(
+    '/recoveries/:id',
+    { schema: decisionSchema, page: casePage },
+    async ({ desk, id }, { decision }) => {
+      await decideRecovery(desk, id, decision);
+      return '/admin/recoveries';
+    },
+  );
+};
+
+const queuePage: Draw = async ({ desk }) => ({
+  title: 'Recoveries',
+  body: html`<h1>Recoveries</h1>
+    <p class="muted">Customers who are locked out, and have sent a new selfie.</p>
+    ${table(await recoveryQueue(desk), 'Nobody is waiting.', {
+      Name: ({ id, customerName }) => html`<a href="/admin/recoveries/${id}">${customerName}</a>`,
+      'Asks for': requestOf,
+      Submitted: ({ submittedAt }) => time(submittedAt),
+    })}`,
+});
+
+const casePage: FormPage = {
+  subject: async ({ desk, id }) => requestOf(await findRecovery(desk, id)),
+  draw: drawCase,
+};
+
+async function drawCase({ desk, id, form }: FormVisit): Promise<Page> {
+  const recovery = await findRecovery(desk, id);
+  const { customerId, customerName, change, lastSeenAt } = recovery;
+  const [onFile] = await identityCases(desk, { customerId });
+
+  return {
+    title: customerName,
+    body: html`<h1>${customerName}</h1>
+      <div class="side-by-side">
+        ${photoCard(`/admin/recoveries/${id}/selfie`, 'New selfie')}
+        ${
+          onFile && [
+            submittedPhoto(onFile, 'document', 'Document on file'),
+            submittedPhoto(onFile, 'selfie', 'Selfie on file'),
+          ]
+        }
+      </div>
+      <div class="side-by-side">
+        <section class="card stack">
+          <h2>Request</h2>
+          ${facts({
+            'Asks for': requestOf(recovery),
+            'Has shown': 'email' in change ? 'The password' : 'A code from the mailbox',
+            Submitted: time(recovery.submittedAt),
+            'A phone was last used': lastSeenAt ? time(lastSeenAt) : 'None is signed in',
+          })}
+          <a href="/admin/customers/${customerId}">Open their page</a>
+        </section>
+        <form class="card stack" method="post">
+          <h2>Is this the same person?</h2>
+          <p class="muted grow">
+            Approving hands the account to whoever sent this selfie, and signs every phone out.
+            Reject a photo of a screen or of a print.
+          </p>
+          ${form.hidden}
+          <button name="decision" value="approved">Approve</button>
+          <button class="danger" name="decision" value="rejected">Reject</button>
+        </form>
+      </div>`,
+  };
+}
+
+function requestOf({ change }: RecoveryCase): string {
+  return 'email' in change ? `The address ${change.email}` : 'A new password';
+}

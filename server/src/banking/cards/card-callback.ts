@@ -1,0 +1,74 @@
+import type { RefusalCode } from '@pots/contract';
+import type { FastifyInstance } from 'fastify';
+import type { Bank } from '../../bank/bank.ts';
+import { bookEvenIfClosed } from '../closing/late-money.ts';
+import { euros } from '../../platform/euros.ts';
+import { listForOperators } from '../../payments/cases.ts';
+import { checked } from '../../platform/http/problems.ts';
+import { acceptOnlySignedJson } from '../../platform/http/signed-callback.ts';
+import type { Outcome } from '../../ledger/draft.ts';
+import {
+  CARD_CALLBACK_PATH,
+  cardMessageSchema,
+  type CardMessage,
+} from '../../providers/card-processor.ts';
+import { commandFor, oncePerAuthorisation } from './message-operations.ts';
+
+export async function cardCallback(http: FastifyInstance, { bank }: { bank: Bank }): Promise<void> {
+  acceptOnlySignedJson(http, bank.settings.acceptedSecrets.card, bank.clock);
+
+  http.post(CARD_CALLBACK_PATH, ({ body }) => answer(bank, checked(cardMessageSchema, body)));
+}
+
+async function answer(
+  bank: Bank,
+  message: CardMessage,
+): Promise<{ approved?: boolean; reason?: RefusalCode }> {
+  const { refusal } = await book(bank, message);
+
+  if (message.type === 'authorisation') return { approved: !refusal, reason: refusal };
+  if (refusal && message.type !== 'expiry') await listUnbooked(bank, message, refusal);
+
+  return {};
+}
+
+async function book(bank: Bank, message: CardMessage): Promise<Outcome> {
+  if (message.type === 'reversal' && message.timedOutId) {
+    const { accountId, paymentId, timedOutId: id, amountCents } = message;
+    const once = oncePerAuthorisation({ id, paymentId, amountCents: amountCents ?? 0 });
+
+    // Declines it ahead if it has yet to arrive. Only one that we approved has anything to reverse.
+    const code = 'idempotency_key_voided';
+    const authorisation = await bank.ledger.submit(accountId, { kind: 'refuse', once, code });
+    if (authorisation.refusal) return authorisation;
+  }
+
+  return bookEvenIfClosed(bank, message.accountId, commandFor(message, bank.clock.now()), {
+    reference: referenceOf(message),
+    what: `A card ${message.type}`,
+  });
+}
+
+async function listUnbooked(
+  bank: Bank,
+  message: Extract<CardMessage, { type: 'settlement' | 'reversal' | 'refund' }>,
+  refusal: RefusalCode,
+): Promise<void> {
+  const { type, cardId } = message;
+  // Any other refusal of a reversal means that nothing was reserved.
+  if (type === 'reversal' && refusal !== 'idempotency_key_reused') return;
+
+  const amountCents = message.amountCents ?? 0;
+  const isUnknown = refusal === 'not_found';
+
+  await listForOperators(bank, {
+    kind: isUnknown ? 'unknown_card' : 'contradicting_card_message',
+    reference: referenceOf(message),
+    detail: `A ${type} of ${euros(amountCents)} for card ${cardId} was not booked.`,
+    unplaced: isUnknown && type === 'refund' ? { amountCents, book: 'card' } : null,
+  });
+}
+
+function referenceOf(message: CardMessage): string {
+  return `${message.type} ${('id' in message && message.id) || message.paymentId}`;
+}

@@ -1,0 +1,111 @@
+import { Refusal, type Card } from '@pots/contract';
+import type { Selectable, Updateable } from 'kysely';
+import { fromKysely } from 'pg-boss';
+import type { Bank } from '../../bank/bank.ts';
+import { today, type Clock } from '../../platform/clock.ts';
+import { anyOf } from '../../platform/database/batched.ts';
+import type { Database } from '../../platform/database/database.ts';
+import type { Tables } from '../../platform/database/tables.ts';
+import { withAccountLock } from '../../ledger/account-lock.ts';
+import { payingPotId } from '../../ledger/account.ts';
+
+export type CardRow = Selectable<Tables['cards']>;
+type Change = Updateable<Tables['cards']>;
+
+interface OwnCard {
+  accountId: string;
+  cardId: string;
+}
+
+export function toCard(card: CardRow, clock: Clock): Card {
+  const { id, state, last4, temporaryUntil: until, orderedAt, activatedAt } = card;
+  const linkedPotId = payingPotId(card, today(clock));
+
+  return {
+    id,
+    state,
+    last4: activatedAt && last4,
+    linkedPotId,
+    linkEnd:
+      until && linkedPotId !== card.linkedPotId ? { until, nextPotId: card.linkedPotId } : null,
+    orderedAt: orderedAt.toISOString(),
+  };
+}
+
+export async function newestCard(
+  db: Database,
+  clock: Clock,
+  accountId: string,
+): Promise<Card | null> {
+  return (await newestCards(db, clock, [accountId])).get(accountId) ?? null;
+}
+
+export async function newestCards(
+  db: Database,
+  clock: Clock,
+  accountIds: readonly string[],
+): Promise<Map<string, Card>> {
+  const oldestFirst = await db
+    .selectFrom('cards')
+    .selectAll()
+    .where('accountId', '=', anyOf(accountIds))
+    .orderBy('position')
+    .execute();
+
+  return new Map(oldestFirst.map((card) => [card.accountId, toCard(card, clock)]));
+}
+
+export function findCard(db: Database, { accountId, cardId: id }: OwnCard): Promise<CardRow> {
+  return db
+    .selectFrom('cards')
+    .selectAll()
+    .where((where) => where.and({ id, accountId }))
+    .executeTakeFirstOrThrow(() => new Refusal('not_found'));
+}
+
+/** Changes a card under the account's lock, so that it holds for the very next payment. */
+export function changeCard(
+  bank: Bank,
+  which: OwnCard,
+  decide: (card: CardRow, transaction: Database) => Change | Promise<Change>,
+): Promise<CardRow> {
+  return withAccountLock(bank.db, which.accountId, async (transaction) => {
+    const card = await findCard(transaction, which);
+
+    return saveCard(bank, transaction, card, await decide(card, transaction));
+  });
+}
+
+/** The transaction must hold the account's lock. */
+export async function saveCard(
+  bank: Bank,
+  transaction: Database,
+  { id, accountId, state }: CardRow,
+  change: Change,
+): Promise<CardRow> {
+  const becomesBlocked = change.state === 'blocked' && state !== 'blocked';
+  if (becomesBlocked) await blockCardOf(bank, transaction, accountId);
+
+  return transaction
+    .updateTable('cards')
+    .set(change)
+    .where('id', '=', id)
+    .returningAll()
+    .executeTakeFirstOrThrow();
+}
+
+/** Blocks the live card, if there is one. The transaction must hold the account's lock. */
+export async function blockCardOf(
+  { clock, jobs }: Bank,
+  transaction: Database,
+  accountId: string,
+): Promise<void> {
+  await transaction
+    .updateTable('cards')
+    .set({ state: 'blocked', dueAt: clock.now(), attempts: 0 })
+    .where('accountId', '=', accountId)
+    .where('state', '<>', 'blocked')
+    .execute();
+
+  await jobs.wake('inform-card-processor', fromKysely(transaction));
+}

@@ -1,0 +1,36 @@
+import type { Bank } from '../../bank/bank.ts';
+import { attemptEach, takeDueRows } from '../../platform/jobs/due-work.ts';
+import type { Worker } from '../../platform/jobs/worker.ts';
+import { callProvider } from '../../providers/call-provider.ts';
+import type { CardProcessor } from '../../providers/card-processor.ts';
+import type { CardRow } from './cards.ts';
+
+/** Has ordered cards made and posted, and blocked ones blocked at the processor too. */
+export async function informCardProcessor(worker: Worker): Promise<void> {
+  const { cardProcessor } = worker.providers;
+  if (!cardProcessor) return;
+
+  for await (const due of takeDueRows(worker, 'cards')) {
+    await attemptEach(worker, due, (card) => inform(worker, cardProcessor, card));
+  }
+}
+
+async function inform(
+  { db }: Bank,
+  processor: CardProcessor,
+  { id: cardId, accountId, delivery, state }: CardRow,
+): Promise<void> {
+  const card = db.updateTable('cards').where('id', '=', cardId);
+
+  if (state === 'blocked') {
+    await callProvider((options) => processor.blockCard(cardId, options));
+  } else {
+    const { last4 } = await callProvider((options) =>
+      processor.issueCard({ cardId, accountId, delivery }, options),
+    );
+    await card.set({ last4 }).execute();
+  }
+
+  // A card that was blocked meanwhile stays due.
+  await card.set({ dueAt: null }).where('state', '=', state).execute();
+}

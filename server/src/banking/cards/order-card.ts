@@ -1,0 +1,81 @@
+import { randomUUIDv7 as newId } from 'node:crypto';
+import { Refusal, type Card, type Pot } from '@pots/contract';
+import { fromKysely } from 'pg-boss';
+import type { AccountHolder } from '../../identity/auth/callers.ts';
+import type { Bank } from '../../bank/bank.ts';
+import { fullNameInSql } from '../../platform/database/full-name.ts';
+import type { Database } from '../../platform/database/database.ts';
+import type { Handler } from '../../bank/handler.ts';
+import type { CardLink } from '../../ledger/account.ts';
+import { changeOnce } from '../../ledger/change-once.ts';
+import { oncePerRequest } from '../../ledger/idempotency.ts';
+import { findPot, livePots } from '../accounts/live-pots.ts';
+import { newestCard, toCard } from './cards.ts';
+
+export const orderCard: Handler<'orderCard'> = async (bank, input, caller) => {
+  const once = oncePerRequest('orderCard', input);
+  await changeOnce(bank.db, caller.accountId, once, (transaction, accountState) => {
+    if (accountState !== 'open') throw new Refusal(`account_${accountState}`);
+
+    return addCard(bank, transaction, caller, once.key);
+  });
+
+  // A card without a key is from before keys were kept. The newest of those stands in.
+  const card = await bank.db
+    .selectFrom('cards')
+    .selectAll()
+    .where('accountId', '=', caller.accountId)
+    .where((where) => where('orderKey', '=', once.key).or('orderKey', 'is', null))
+    .orderBy('position', 'desc')
+    .executeTakeFirstOrThrow();
+
+  return toCard(card, bank.clock);
+};
+
+async function addCard(
+  { clock, jobs, providers }: Bank,
+  transaction: Database,
+  { accountId, authUid }: AccountHolder,
+  orderKey: string,
+): Promise<void> {
+  const previous = await newestCard(transaction, clock, accountId);
+  if (!providers.cardProcessor) throw new Refusal('cards_unavailable');
+  if (previous && previous.state !== 'blocked') throw new Refusal('card_exists');
+
+  const link = inheritedLink(previous, await livePots(transaction, clock, accountId));
+  const delivery = await transaction
+    .selectFrom('customers')
+    .select(fullNameInSql.as('name'))
+    .select(['street', 'postcode', 'city', 'country'])
+    .where('authUid', '=', authUid)
+    .executeTakeFirstOrThrow();
+
+  const now = clock.now();
+  await transaction
+    .insertInto('cards')
+    .values({
+      id: newId(),
+      accountId,
+      ...link,
+      state: 'ordered',
+      delivery,
+      orderKey,
+      orderedAt: now,
+      dueAt: now,
+    })
+    .execute();
+  await jobs.wake('inform-card-processor', fromKysely(transaction));
+}
+
+/** Main stands in for a pot that was deleted or locked while there was no card. */
+function inheritedLink(previous: Card | null, pots: Pot[]): CardLink {
+  const usable = (potId: string | undefined): string =>
+    (pots.find(({ id, lock }) => id === potId && !lock) ?? findPot(pots)).id;
+  const { linkedPotId, linkEnd } = previous ?? {};
+
+  return {
+    linkedPotId: usable(linkEnd?.nextPotId ?? linkedPotId),
+    temporaryPotId: linkEnd ? usable(linkedPotId) : null,
+    temporaryUntil: linkEnd?.until ?? null,
+  };
+}

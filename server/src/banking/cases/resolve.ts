@@ -1,0 +1,136 @@
+import { limits, Refusal, type Transaction } from '@pots/contract';
+import { sql, type Selectable } from 'kysely';
+import { audited, type Desk } from '../../identity/audit/audit-log.ts';
+import type { Bank } from '../../bank/bank.ts';
+import type { Tables } from '../../platform/database/tables.ts';
+import { faultyField } from '../../platform/http/problems.ts';
+import { bookBankEntry } from '../../ledger/bank-entry.ts';
+import { oncePerEvent } from '../../ledger/idempotency.ts';
+import { hasComeUnstuck, STUCK_KINDS } from './stuck-payments.ts';
+
+export type OpenException = Selectable<Tables['exceptions']> & { customerId: string | null };
+
+const itsCustomerId = sql<string | undefined>`(
+  select customer_id from accounts where accounts.id = account_id)`;
+
+/** Oldest first. */
+export function openExceptions(
+  { db }: Bank,
+  filter: { id?: string } = {},
+): Promise<OpenException[]> {
+  return db
+    .selectFrom('exceptions')
+    .leftJoin('accounts', 'accounts.id', 'accountId')
+    .selectAll('exceptions')
+    .select('customerId')
+    .where('resolvedAt', 'is', null)
+    .where((where) => where.not(hasComeUnstuck))
+    .where((where) => where.and({ 'exceptions.id': filter.id }))
+    .orderBy('createdAt')
+    .limit(limits.pageRows)
+    .execute();
+}
+
+export async function wasEverListed({ db }: Bank, id: string): Promise<boolean> {
+  const listed = await db.selectFrom('exceptions').select('id').where('id', '=', id).execute();
+
+  return listed.length > 0;
+}
+
+/** Its unplaced money goes to the account with this IBAN; without one, it counts as paid back. */
+export async function resolveException(
+  desk: Desk,
+  id: string,
+  { note, iban }: { note: string; iban?: string },
+): Promise<void> {
+  if (iban) await chooseAccount(desk, id, iban);
+  const credit = await placeMoney(desk, id);
+
+  await audited(desk, async (transaction) => {
+    const now = desk.clock.now();
+    const { kind, reference, unplaced, accountId, placedIn, customerId } = await transaction
+      .updateTable('exceptions')
+      .set({ resolvedAt: now })
+      .where('id', '=', id)
+      .where('resolvedAt', 'is', null)
+      .where('kind', 'not in', STUCK_KINDS)
+      .returningAll()
+      .returning(itsCustomerId.as('customerId'))
+      .executeTakeFirstOrThrow(() => new Refusal('not_found'));
+
+    if (unplaced?.book === 'suspense' && !placedIn) {
+      await bookBankEntry(
+        transaction,
+        unplaced.amountCents,
+        { from: 'suspense', to: 'clearing' },
+        now,
+      );
+    }
+    if (kind === 'unplaced_topup') {
+      const arrival = credit &&
+        placedIn === accountId && {
+          transactionId: credit.id,
+          potId: credit.potId,
+          amountCents: credit.amountCents,
+        };
+
+      await transaction
+        .updateTable('topups')
+        .set({ status: placedIn ? 'paid' : 'failed', ...arrival })
+        .where('id', '=', reference)
+        .execute();
+    }
+
+    return { action: 'resolved an exception', customerId, detail: `${kind} ${reference}: ${note}` };
+  });
+}
+
+/** The first choice stands, so two operators cannot give the money to two accounts. */
+function chooseAccount(desk: Desk, id: string, iban: string): Promise<void> {
+  return audited(desk, async (transaction) => {
+    const account = await transaction
+      .selectFrom('accounts')
+      .select(['id', 'customerId'])
+      .where('iban', '=', iban)
+      .where('state', '<>', 'closed')
+      .executeTakeFirstOrThrow(() =>
+        faultyField('iban', 'is not an account of ours that can receive money'),
+      );
+
+    const { detail } = await transaction
+      .updateTable('exceptions')
+      .set({ placedIn: account.id })
+      .where('id', '=', id)
+      .where('unplaced', 'is not', null)
+      .where(sql`coalesce(placed_in, ${account.id})`, '=', account.id)
+      .where('resolvedAt', 'is', null)
+      .returning('detail')
+      .executeTakeFirstOrThrow(() =>
+        faultyField('iban', 'is not the account that this money was given to'),
+      );
+
+    return { action: 'placed money', customerId: account.customerId, detail };
+  });
+}
+
+async function placeMoney({ db, ledger }: Bank, id: string): Promise<Transaction | undefined> {
+  const exception = await db
+    .selectFrom('exceptions')
+    .select(['unplaced', 'placedIn'])
+    .where('id', '=', id)
+    .executeTakeFirst();
+  if (!exception?.unplaced || !exception.placedIn) return undefined;
+
+  const { amountCents, book } = exception.unplaced;
+  const type = book === 'ideal' ? 'ideal_topup' : 'transfer_in';
+
+  const { transaction } = await ledger.book(exception.placedIn, {
+    kind: 'credit',
+    once: oncePerEvent('exception', id),
+    from: book,
+    amountCents,
+    label: { type },
+  });
+
+  return transaction;
+}

@@ -1,0 +1,86 @@
+import { sql, type RawBuilder, type SqlBool } from 'kysely';
+import type { Bank } from '../../bank/bank.ts';
+import { before, DAY_MS, HOUR_MS } from '../../platform/clock.ts';
+import { euros } from '../../platform/euros.ts';
+import { listForOperators } from '../../payments/cases.ts';
+import type { TaskName } from '../../platform/jobs/jobs.ts';
+
+const PAYMENTS_PER_SWEEP = 1000;
+
+/** Exceptions that end when their payment does, and no sooner. */
+export const STUCK_KINDS = ['stuck_payment', 'stuck_between_customers'] as const;
+
+interface Route {
+  task: TaskName;
+  kind: (typeof STUCK_KINDS)[number];
+  patienceMs: number;
+  complaint: string;
+}
+
+// A card reservation is not here, because it expires by itself.
+const ROUTES: Route[] = [
+  {
+    task: 'send-transfers',
+    kind: 'stuck_payment',
+    patienceMs: DAY_MS,
+    complaint: 'After a day, clearing has given no outcome for a transfer',
+  },
+  {
+    task: 'confirm-ideal-payments',
+    kind: 'stuck_payment',
+    patienceMs: HOUR_MS,
+    complaint: 'After an hour, the iDEAL scheme has not confirmed a payment',
+  },
+  {
+    task: 'deliver-transfers',
+    kind: 'stuck_between_customers',
+    patienceMs: HOUR_MS,
+    complaint: 'After an hour, we have not finished our own transfer',
+  },
+];
+
+/** True for a row of `exceptions` about a stuck payment that is no longer pending. */
+export const hasComeUnstuck: RawBuilder<SqlBool> = sql`
+  case when exceptions.kind in (${sql.join(STUCK_KINDS)})
+    then not exists (select from pending_payments where id = exceptions.reference::uuid)
+    else false
+  end`;
+
+/** Lists the payments that chasing has not ended, and closes the entries of those that have ended. */
+export async function listStuckPayments(bank: Bank): Promise<void> {
+  for (const route of ROUTES) await listStuckOn(bank, route);
+
+  await bank.db
+    .updateTable('exceptions')
+    .set({ resolvedAt: bank.clock.now() })
+    .where('resolvedAt', 'is', null)
+    .where('verdict', 'is', null)
+    .where(hasComeUnstuck)
+    .execute();
+}
+
+async function listStuckOn(
+  bank: Bank,
+  { task, kind, patienceMs, complaint }: Route,
+): Promise<void> {
+  const listing = bank.db
+    .selectFrom('exceptions')
+    .select('kind')
+    .where('kind', '=', kind)
+    .where('reference', '=', sql<string>`pending_payments.id::text`);
+
+  const payments = await bank.db
+    .selectFrom('pendingPayments')
+    .innerJoin('transactions', 'transactions.id', 'pendingPayments.id')
+    .select(['transactions.id as reference', 'transactions.accountId', 'amountCents'])
+    .where('task', '=', task)
+    .where('firstDueAt', '<=', before(bank.clock.now(), patienceMs))
+    .where((where) => where.not(where.exists(listing)))
+    .limit(PAYMENTS_PER_SWEEP)
+    .execute();
+
+  for (const { amountCents, ...payment } of payments) {
+    const detail = `${complaint} of ${euros(-amountCents)}.`;
+    await listForOperators(bank, { kind, ...payment, detail });
+  }
+}

@@ -1,0 +1,56 @@
+import { Refusal } from '@pots/contract';
+import type { AccountHolder } from '../../identity/auth/callers.ts';
+import type { Bank } from '../../bank/bank.ts';
+import { blockCardOf } from '../cards/cards.ts';
+import { today } from '../../platform/clock.ts';
+import type { Database } from '../../platform/database/database.ts';
+import type { Handler } from '../../bank/handler.ts';
+import { refuseWhileInterestRuns } from '../interest/runs.ts';
+import { changeOnce } from '../../ledger/change-once.ts';
+import { oncePerRequest } from '../../ledger/idempotency.ts';
+import { queueMail } from '../../platform/mail/outbox.ts';
+import { closedLetter } from './letters.ts';
+import { readLooseEnds } from './loose-ends.ts';
+
+export const closeAccount: Handler<'closeAccount'> = async (bank, input, caller) => {
+  const once = oncePerRequest('closeAccount', input);
+
+  await changeOnce(bank.db, caller.accountId, once, async (transaction, state) => {
+    if (state === 'blocked') throw new Refusal('account_blocked');
+    if (state === 'open') await close(bank, transaction, caller);
+  });
+
+  return {};
+};
+
+async function close(
+  bank: Bank,
+  transaction: Database,
+  { accountId, authUid }: AccountHolder,
+): Promise<void> {
+  // One instant for all checks, or a month could end between two of them.
+  const now = bank.clock.now();
+  const clock = { now: () => now };
+
+  await refuseWhileInterestRuns(transaction, today(clock));
+
+  const left = await readLooseEnds(transaction, clock, accountId);
+  if (left.unpaidInterestCents > 0) throw new Refusal('interest_unpaid');
+  if (left.owedCents > 0) throw new Refusal('debt_unpaid');
+  if (left.balanceCents > 0) throw new Refusal('account_not_empty');
+  if (left.pendingPayments > 0) throw new Refusal('payment_pending');
+
+  await transaction
+    .updateTable('accounts')
+    .set({ state: 'closed', closedAt: now })
+    .where('id', '=', accountId)
+    .execute();
+  // The pots are empty, and money that comes back to one must be free to leave.
+  await transaction
+    .updateTable('pots')
+    .set({ lockedUntil: null, opensAt: null })
+    .where('accountId', '=', accountId)
+    .execute();
+  await blockCardOf(bank, transaction, accountId);
+  await queueMail(bank, transaction, authUid, closedLetter);
+}

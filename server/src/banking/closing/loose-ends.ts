@@ -1,0 +1,94 @@
+import { monthOf, Refusal, type Day, type LooseEnds } from '@pots/contract';
+import { before, HOUR_MS, today, type Clock } from '../../platform/clock.ts';
+import type { Database } from '../../platform/database/database.ts';
+import type { Handler } from '../../bank/handler.ts';
+import { accruedIn, wholeCents } from '../interest/accrued.ts';
+import { refuseWhileInterestRuns } from '../interest/runs.ts';
+import { oncePerRequest } from '../../ledger/idempotency.ts';
+import { unpaidInterest } from '../../ledger/rules/own-money.ts';
+import { livePots } from '../accounts/live-pots.ts';
+
+// A top-up that is still open after this long was abandoned.
+const CHECKOUT_MS = HOUR_MS;
+
+export const looseEnds: Handler<'looseEnds'> = ({ db, clock }, _input, { accountId }) =>
+  readLooseEnds(db, clock, accountId);
+
+export const payInterestNow: Handler<'payInterestNow'> = async (
+  { db, clock, ledger },
+  input,
+  { accountId },
+) => {
+  const day = today(clock);
+  await refuseWhileInterestRuns(db, day);
+
+  const month = monthOf(day);
+  const { earnedCents } = await readStanding(db, accountId, month);
+  const once = oncePerRequest('payInterestNow', input);
+
+  const { refusal } = await ledger.submit(accountId, {
+    kind: 'payInterest',
+    once,
+    month,
+    earnedCents,
+  });
+  if (refusal) throw new Refusal(refusal);
+
+  return readLooseEnds(db, clock, accountId);
+};
+
+export async function readLooseEnds(
+  db: Database,
+  clock: Clock,
+  accountId: string,
+): Promise<LooseEnds> {
+  const { unpaidInterestCents, owedCents } = await readStanding(
+    db,
+    accountId,
+    monthOf(today(clock)),
+  );
+  const pots = await livePots(db, clock, accountId);
+
+  const { pendingPayments } = await db
+    .selectFrom('pendingPayments')
+    .select(({ fn }) => fn.countAll<number>().as('pendingPayments'))
+    .where(
+      'potId',
+      'in',
+      pots.map(({ id }) => id),
+    )
+    .executeTakeFirstOrThrow();
+  const { openTopups } = await db
+    .selectFrom('topups')
+    .select(({ fn }) => fn.countAll<number>().as('openTopups'))
+    .where((where) => where.and({ accountId, status: 'open' }))
+    .where('createdAt', '>', before(clock.now(), CHECKOUT_MS))
+    .executeTakeFirstOrThrow();
+  const balanceCents = pots.reduce((total, pot) => total + pot.balanceCents, 0);
+
+  return {
+    unpaidInterestCents,
+    owedCents,
+    balanceCents,
+    pendingPayments: pendingPayments + openTopups,
+  };
+}
+
+async function readStanding(
+  db: Database,
+  accountId: string,
+  month: Day,
+): Promise<Record<'earnedCents' | 'unpaidInterestCents' | 'owedCents', number>> {
+  const { milliCents, owedCents, ...paid } = await db
+    .selectFrom('accounts')
+    .select(['owedCents', 'interestMonth', 'interestPaidCents', accruedIn(month).as('milliCents')])
+    .where('id', '=', accountId)
+    .executeTakeFirstOrThrow();
+  const earnedCents = wholeCents(milliCents);
+
+  return {
+    earnedCents,
+    unpaidInterestCents: unpaidInterest(paid, { month, earnedCents }),
+    owedCents,
+  };
+}

@@ -1,0 +1,148 @@
+import { randomUUIDv7 as newId } from 'node:crypto';
+import { addDays, Refusal } from '@pots/contract';
+import { sql, type RawBuilder } from 'kysely';
+import { audited, type Desk } from '../../identity/audit/audit-log.ts';
+import type { Bank } from '../../bank/bank.ts';
+import { today, type Clock } from '../../platform/clock.ts';
+import type { Database } from '../../platform/database/database.ts';
+import { faultyField } from '../../platform/http/problems.ts';
+import type { Letters } from '../../platform/mail/letters.ts';
+import { queueMailToAllCustomers } from '../../platform/mail/outbox.ts';
+import {
+  correctionLetter,
+  rateChangeLetter,
+  withdrawalLetter,
+  type RateChange,
+} from './letters.ts';
+import { findRate, rateOn } from './rates.ts';
+
+const ONE_POINT_MILLI_PERCENT = 1000;
+
+interface Consequences {
+  /** The rate that was announced for the same first day. */
+  replaced: RateChange | undefined;
+  /** The percentage of the day before, or the replaced one, if that is more than one point away. */
+  jumpsFrom: string | undefined;
+}
+
+export interface RatePreview extends Consequences {
+  /** What a year at today's balances would cost the bank, without the change and with it. */
+  beforeCents: number;
+  afterCents: number;
+}
+
+export async function previewRate({ db, clock }: Bank, change: RateChange): Promise<RatePreview> {
+  const consequences = await checkChange(db, clock, change);
+  const { annualPercent, capCents } = await rateOn(db, change.validFrom);
+
+  const eligible = db
+    .selectFrom('pots')
+    .select(sql`least(sum(balance_cents), ${capCents})`.as('cents'))
+    .groupBy('accountId');
+  const costAt = (percent: string): RawBuilder<number> =>
+    sql`(coalesce(sum(cents), 0) * ${percent} / 100)::bigint`;
+
+  const cost = await db
+    .selectFrom(eligible.as('eligible'))
+    .select([
+      costAt(annualPercent).as('beforeCents'),
+      costAt(change.annualPercent).as('afterCents'),
+    ])
+    .executeTakeFirstOrThrow();
+
+  return { ...consequences, ...cost };
+}
+
+/** It takes the place of a rate with the same first day. A jump must have been typed twice. */
+export function scheduleRate(
+  desk: Desk,
+  { percentAgain, ...change }: RateChange & { percentAgain?: string },
+): Promise<void> {
+  return audited(desk, async (transaction) => {
+    await lockRates(transaction);
+    const { replaced, jumpsFrom } = await checkChange(transaction, desk.clock, change);
+
+    const isTypedTwice = percentAgain && distance(percentAgain, change.annualPercent) === 0;
+    if (jumpsFrom && !isTypedTwice) throw faultyField('percentAgain', 'is not the rate above');
+
+    const { capCents } = await rateOn(transaction, change.validFrom);
+    // With an id of its own, so that a page about the replaced rate cannot withdraw this one.
+    const rate = { id: newId(), ...change, capCents };
+    await transaction
+      .insertInto('interestRates')
+      .values(rate)
+      .onConflict((conflict) => conflict.column('validFrom').doUpdateSet(rate))
+      .execute();
+
+    const letter = replaced ? correctionLetter(change, replaced) : rateChangeLetter(change);
+    await tellCustomers(desk, transaction, change, letter);
+
+    return replaced
+      ? {
+          action: 'replaced a rate',
+          detail: `${describe(change)}, was ${Number(replaced.annualPercent)}%`,
+        }
+      : { action: 'scheduled a rate', detail: describe(change) };
+  });
+}
+
+/** A rate whose first day has ended has earned interest, and is not found. */
+export function withdrawRate(desk: Desk, id: string): Promise<void> {
+  return audited(desk, async (transaction) => {
+    await lockRates(transaction);
+    const change = await transaction
+      .deleteFrom('interestRates')
+      .where('id', '=', id)
+      .where('validFrom', '>=', today(desk.clock))
+      .returningAll()
+      .executeTakeFirstOrThrow(() => new Refusal('not_found'));
+
+    const { annualPercent } = await rateOn(transaction, change.validFrom);
+    await tellCustomers(desk, transaction, change, withdrawalLetter(change, annualPercent));
+
+    return { action: 'withdrew a rate', detail: describe(change) };
+  });
+}
+
+/** Take it before reading the clock. The night's accrual then waits for a change made at 23:59:59. */
+async function lockRates(transaction: Database): Promise<void> {
+  await sql`lock table interest_rates in share row exclusive mode`.execute(transaction);
+}
+
+async function checkChange(
+  db: Database,
+  clock: Clock,
+  { annualPercent, validFrom }: RateChange,
+): Promise<Consequences> {
+  if (validFrom < today(clock)) throw faultyField('validFrom', 'must be today or later');
+
+  const replaced = await findRate(db, { validFrom });
+  if (replaced && distance(replaced.annualPercent, annualPercent) === 0) {
+    throw faultyField('validFrom', 'already has this rate');
+  }
+
+  const dayBefore = await rateOn(db, addDays(validFrom, -1));
+  const jumpsFrom = [dayBefore.annualPercent, replaced?.annualPercent].find(
+    (percent) => percent && distance(percent, annualPercent) > ONE_POINT_MILLI_PERCENT,
+  );
+
+  return { replaced, jumpsFrom };
+}
+
+/** In thousandths of a percent, which is as fine as a rate gets. */
+function distance(percent: string, otherPercent: string): number {
+  return Math.round(Math.abs(Number(percent) - Number(otherPercent)) * 1000);
+}
+
+function tellCustomers(
+  bank: Bank,
+  transaction: Database,
+  { validFrom }: RateChange,
+  letter: Letters,
+): Promise<void> {
+  return queueMailToAllCustomers(bank, transaction, letter, `rate from ${validFrom}`);
+}
+
+function describe({ annualPercent, validFrom }: RateChange): string {
+  return `${Number(annualPercent)}% from ${validFrom}`;
+}

@@ -1,0 +1,57 @@
+import { limits, nameCheckSchema, salvageText, type NameCheck } from '@pots/contract';
+import { countAttempt } from '../../identity/attempts/attempts.ts';
+import type { Bank } from '../../bank/bank.ts';
+import type { Handler } from '../../bank/handler.ts';
+import { callProviderInRequest } from '../../providers/call-provider.ts';
+import { NAME_CHECK_TIMEOUT_MS, type NameQuestion } from '../../providers/clearing.ts';
+import { isOurIban } from '../transfers/our-ibans.ts';
+import { matchName } from './match-name.ts';
+
+const NOT_POSSIBLE = { result: 'not_possible' } as const;
+
+export const checkPayeeName: Handler<'checkPayeeName'> = async (
+  bank,
+  { payeeName, iban: payeeIban },
+  { accountId },
+) => {
+  await countAttempt(bank, { nameChecks: accountId });
+
+  const ask = isOurIban(bank, payeeIban) ? askOurselves : askClearing;
+  const check = await ask(bank, { payeeName, payeeIban });
+  if (check.result !== 'close_match') return check;
+
+  // The customer may take this name over, so it must be fit for a transfer.
+  const registeredName = salvageText(check.registeredName, limits.nameLength);
+
+  return registeredName ? { ...check, registeredName } : NOT_POSSIBLE;
+};
+
+/** An unknown or closed account answers as someone else's does, so that none can be told apart. */
+async function askOurselves(
+  { db }: Bank,
+  { payeeName, payeeIban }: NameQuestion,
+): Promise<NameCheck> {
+  const holder = await db
+    .selectFrom('accounts')
+    .innerJoin('customers', 'customers.id', 'customerId')
+    .select(['firstName', 'lastName'])
+    .where('iban', '=', payeeIban)
+    .where('state', '<>', 'closed')
+    .executeTakeFirst();
+
+  return holder ? matchName(payeeName, holder) : { result: 'no_match' };
+}
+
+async function askClearing({ providers, log }: Bank, question: NameQuestion): Promise<NameCheck> {
+  const checkName = providers.clearing?.checkName?.bind(providers.clearing);
+  if (!checkName) return NOT_POSSIBLE;
+
+  try {
+    return nameCheckSchema.parse(
+      await callProviderInRequest((options) => checkName(question, options), NAME_CHECK_TIMEOUT_MS),
+    );
+  } catch (err) {
+    log.warn({ err }, 'clearing did not answer a name check');
+    return NOT_POSSIBLE;
+  }
+}

@@ -1,0 +1,170 @@
+import { randomUUIDv7 as newId } from 'node:crypto';
+import {
+  centsToDecimal,
+  limits,
+  Refusal,
+  type AccountState,
+  type CheckedInput,
+  type Pot,
+  type RefusalCode,
+  type Topup,
+} from '@pots/contract';
+import type { Bank } from '../../bank/bank.ts';
+import { after, MINUTE_MS } from '../../platform/clock.ts';
+import type { Handler } from '../../bank/handler.ts';
+import { withAccountLock } from '../../ledger/account-lock.ts';
+import { claimKey } from '../../ledger/change-once.ts';
+import { oncePerRequest, refusalOfRepeat } from '../../ledger/idempotency.ts';
+import { livePots, tryFindPot } from '../accounts/live-pots.ts';
+import { callProviderInRequest } from '../../providers/call-provider.ts';
+import { tryCheckTopup, type TopupRow } from './check-topup.ts';
+import { TOPUP_WEBHOOK_PATH } from './webhook.ts';
+
+type TopupRequest = CheckedInput<'createTopup'>;
+
+export const createTopup: Handler<'createTopup'> = async (bank, request, { accountId }) => {
+  // Before the key is used up, so that a 503 leaves it free.
+  const isNeeded = await needsPayment(bank, accountId, request);
+  const payment = isNeeded ? await createPayment(bank, request.amountCents) : undefined;
+
+  const potId = await acceptRequest(bank, accountId, request);
+
+  const earlier = await bank.db
+    .selectFrom('topups')
+    .selectAll()
+    .where((where) => where.and({ accountId, idempotencyKey: request.idempotencyKey }))
+    .executeTakeFirst();
+  if (earlier) return toTopup(bank, earlier);
+
+  return toTopup(bank, await startTopup(bank, accountId, { ...request, potId }, payment));
+};
+
+export const getTopup: Handler<'getTopup'> = async (bank, { topupId }, { accountId }) => {
+  const topup = await bank.db
+    .selectFrom('topups')
+    .selectAll()
+    .where((where) => where.and({ id: topupId, accountId }))
+    .executeTakeFirstOrThrow(() => new Refusal('not_found'));
+
+  return toTopup(bank, topup.status === 'open' ? await tryCheckTopup(bank, topup) : topup);
+};
+
+function needsPayment(
+  { db, clock }: Bank,
+  accountId: string,
+  request: TopupRequest,
+): Promise<boolean> {
+  return withAccountLock(db, accountId, async (transaction, state) => {
+    const pot = tryFindPot(await livePots(transaction, clock, accountId), request.potId);
+    const earlierUse = await transaction
+      .selectFrom('idempotencyKeys')
+      .select('key')
+      .where((where) => where.and({ accountId, key: request.idempotencyKey, origin: 'customer' }))
+      .executeTakeFirst();
+
+    return !earlierUse && !judge(request, state, pot);
+  });
+}
+
+/** Judges the request once for its key, and returns the pot that the money is for. */
+async function acceptRequest(
+  { db, clock }: Bank,
+  accountId: string,
+  request: TopupRequest,
+): Promise<string> {
+  const once = oncePerRequest('createTopup', request);
+
+  const { potId, verdict } = await withAccountLock(db, accountId, async (transaction, state) => {
+    const pot = tryFindPot(await livePots(transaction, clock, accountId), request.potId);
+    const refusalCode = judge(request, state, pot);
+
+    return {
+      potId: request.potId ?? pot?.id,
+      verdict: await claimKey(transaction, accountId, { ...once, refusalCode }),
+    };
+  });
+
+  const refusalCode = refusalOfRepeat(verdict, once);
+  if (refusalCode || !potId) throw new Refusal(refusalCode ?? 'not_found');
+
+  return potId;
+}
+
+function judge(
+  { amountCents }: TopupRequest,
+  state: AccountState,
+  pot: Pot | undefined,
+): RefusalCode | null {
+  if (!pot) return 'not_found';
+  if (state === 'closed') return 'account_closed';
+  if (amountCents > limits.topupCents) return 'topup_limit_exceeded';
+
+  return null;
+}
+
+/** A payment that we fail to record does no harm: nobody ever learns its checkout address. */
+async function startTopup(
+  bank: Bank,
+  accountId: string,
+  request: Required<TopupRequest>,
+  payment: { id: string; checkoutUrl: string } | undefined,
+): Promise<TopupRow> {
+  const { id: paymentId, checkoutUrl } =
+    payment ?? (await createPayment(bank, request.amountCents));
+  const createdAt = bank.clock.now();
+  const dueAt = after(createdAt, MINUTE_MS);
+
+  // Of copies that arrive together, each gets the row of the first.
+  return bank.db
+    .insertInto('topups')
+    .values({
+      id: newId(),
+      accountId,
+      ...request,
+      paymentId,
+      checkoutUrl,
+      status: 'open',
+      createdAt,
+      dueAt,
+    })
+    .onConflict((conflict) =>
+      conflict.columns(['accountId', 'idempotencyKey']).doUpdateSet({ accountId }),
+    )
+    .returningAll()
+    .executeTakeFirstOrThrow();
+}
+
+async function createPayment(
+  { providers: { ideal }, settings, log }: Bank,
+  amountCents: number,
+): Promise<{ id: string; checkoutUrl: string }> {
+  if (!ideal) throw new Refusal('topup_unavailable');
+
+  try {
+    return await callProviderInRequest((options) =>
+      ideal.createPayment(
+        { currency: 'EUR', value: centsToDecimal(amountCents) },
+        settings.appReturnUrl,
+        settings.publicUrl + TOPUP_WEBHOOK_PATH,
+        options,
+      ),
+    );
+  } catch (err) {
+    log.warn({ err }, 'the iDEAL provider created no payment');
+    throw new Refusal('topup_unavailable');
+  }
+}
+
+function toTopup({ settings }: Bank, topup: TopupRow): Topup {
+  const { id, potId, amountCents, status, checkoutUrl, transactionId } = topup;
+
+  return {
+    id,
+    potId,
+    amountCents,
+    status,
+    checkoutUrl,
+    transactionId,
+    returnUrl: settings.appReturnUrl,
+  };
+}

@@ -1,0 +1,23 @@
+import type { FastifyInstance } from 'fastify';
+import type { Bank } from '../../bank/bank.ts';
+import { checked } from '../../platform/http/problems.ts';
+import { acceptOnlySignedJson } from '../../platform/http/signed-callback.ts';
+import { CLEARING_CALLBACK_PATH, clearingCallbackSchema } from '../../providers/clearing.ts';
+import { receiveTransfer } from './incoming.ts';
+import { recordOutcome } from './outcomes.ts';
+
+export async function clearingCallback(
+  http: FastifyInstance,
+  { bank }: { bank: Bank },
+): Promise<void> {
+  acceptOnlySignedJson(http, bank.settings.acceptedSecrets.clearing, bank.clock);
+
+  http.post(CLEARING_CALLBACK_PATH, async ({ body }) => {
+    const callback = checked(clearingCallbackSchema, body);
+
+    if (callback.state === 'incoming') await receiveTransfer(bank, callback);
+    else await recordOutcome(bank, callback);
+
+    return {};
+  });
+}

@@ -1,0 +1,67 @@
+import { limits, parseIban, parsePaymentReference, salvageText } from '@pots/contract';
+import type { Bank } from '../../bank/bank.ts';
+import { euros } from '../../platform/euros.ts';
+import { listForOperators } from '../../payments/cases.ts';
+import { oncePerEvent } from '../../ledger/idempotency.ts';
+import type { IncomingTransfer } from '../../providers/clearing.ts';
+import { creditPayee, type Arrival } from './credit-payee.ts';
+import { planReturn } from './returns.ts';
+
+const LONGEST_IBAN = 34;
+
+/** Credits a transfer from another bank once, or sends it back. */
+export async function receiveTransfer(bank: Bank, transfer: IncomingTransfer): Promise<void> {
+  const { id } = transfer;
+  const arrival = cleaned(transfer);
+  const { payeeIban, amountCents } = arrival;
+
+  // Setting the id to itself makes a repeat return the row as it first arrived.
+  const first = await bank.db
+    .insertInto('incomingTransfers')
+    .values({ id, payeeIban, amountCents, receivedAt: bank.clock.now() })
+    .onConflict((conflict) => conflict.column('id').doUpdateSet({ id }))
+    .returningAll()
+    .executeTakeFirstOrThrow();
+
+  if (first.payeeIban !== payeeIban || first.amountCents !== amountCents) {
+    const detail = `It came as ${describe(first)}, and again as ${describe(arrival)}.`;
+    return listForOperators(bank, {
+      kind: 'contradicting_incoming_transfer',
+      reference: id,
+      detail,
+    });
+  }
+  if (first.returnCode) return;
+
+  const once = oncePerEvent('clearing', id);
+  const returnCode = await creditPayee(bank, arrival, { once, from: 'clearing' });
+  if (returnCode) await planReturn(bank, id, returnCode);
+}
+
+function describe({ amountCents, payeeIban }: Pick<Arrival, 'amountCents' | 'payeeIban'>): string {
+  return `${euros(amountCents)} for ${payeeIban}`;
+}
+
+/** Money is never refused for its text. */
+function cleaned(transfer: IncomingTransfer): Arrival {
+  return {
+    amountCents: transfer.amountCents,
+    payeeIban: salvageIban(transfer.payeeIban),
+    payerName: salvageText(transfer.payerName ?? '', limits.nameLength) || null,
+    payerIban: salvageIban(transfer.payerIban ?? '') || null,
+    description: salvageText(transfer.description ?? '', limits.descriptionLength),
+    reference: salvageReference(transfer.reference ?? '') || undefined,
+  };
+}
+
+function salvageReference(text: string): string {
+  const reference = parsePaymentReference(text);
+
+  return reference.ok ? reference.value : salvageText(text, limits.descriptionLength);
+}
+
+function salvageIban(text: string): string {
+  const iban = parseIban(text);
+
+  return iban.ok ? iban.value : salvageText(text, LONGEST_IBAN);
+}

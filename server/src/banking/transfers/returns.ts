@@ -1,0 +1,94 @@
+import type { Selectable } from 'kysely';
+import { fromKysely } from 'pg-boss';
+import type { Bank } from '../../bank/bank.ts';
+import type { Tables } from '../../platform/database/tables.ts';
+import { euros } from '../../platform/euros.ts';
+import { listForOperators } from '../../payments/cases.ts';
+import { attemptEach, takeDueRows } from '../../platform/jobs/due-work.ts';
+import type { Worker } from '../../platform/jobs/worker.ts';
+import { bookBankEntry } from '../../ledger/bank-entry.ts';
+import { callProvider } from '../../providers/call-provider.ts';
+import type { TransferReturn } from '../../providers/clearing.ts';
+
+type Unplaced = Selectable<Tables['incomingTransfers']>;
+
+/** Holds an incoming transfer that no account takes in suspense, until it has been sent back. */
+export async function planReturn(
+  { db, clock, jobs }: Bank,
+  id: string,
+  returnCode: TransferReturn['reasonCode'],
+): Promise<void> {
+  const now = clock.now();
+
+  await db.transaction().execute(async (transaction) => {
+    const planned = await transaction
+      .updateTable('incomingTransfers')
+      .set({ returnCode, dueAt: now })
+      .where('id', '=', id)
+      .where('returnCode', 'is', null)
+      .returning('amountCents')
+      .executeTakeFirst();
+    if (!planned) return;
+
+    await bookBankEntry(
+      transaction,
+      planned.amountCents,
+      { from: 'clearing', to: 'suspense' },
+      now,
+    );
+    await jobs.wake('return-transfers', fromKysely(transaction));
+  });
+}
+
+export async function returnDueTransfers(worker: Worker): Promise<void> {
+  for await (const due of takeDueRows(worker, 'incomingTransfers')) {
+    await attemptEach(worker, due, (transfer) => sendBack(worker, transfer));
+  }
+}
+
+async function sendBack(bank: Bank, transfer: Unplaced): Promise<void> {
+  const { clearing } = bank.providers;
+  const { id, returnCode: reasonCode } = transfer;
+  if (!clearing || !reasonCode) throw new Error('A return needs a clearing provider and a code');
+
+  const { returned } = await callProvider((options) =>
+    clearing.returnTransfer({ id, reasonCode }, options),
+  );
+
+  await (returned ? bookReturn(bank, transfer) : leaveToOperators(bank, transfer));
+}
+
+async function bookReturn({ db, clock }: Bank, { id, amountCents }: Unplaced): Promise<void> {
+  const now = clock.now();
+
+  await db.transaction().execute(async (transaction) => {
+    const { numUpdatedRows } = await transaction
+      .updateTable('incomingTransfers')
+      .set({ returnedAt: now, dueAt: null })
+      .where('id', '=', id)
+      .where('returnedAt', 'is', null)
+      .executeTakeFirst();
+    if (numUpdatedRows === 0n) return;
+
+    await bookBankEntry(transaction, amountCents, { from: 'suspense', to: 'clearing' }, now);
+  });
+}
+
+async function leaveToOperators(
+  bank: Bank,
+  { id, amountCents, payeeIban }: Unplaced,
+): Promise<void> {
+  const detail = `${euros(amountCents)} for ${payeeIban} can be neither placed nor sent back.`;
+  await listForOperators(bank, {
+    kind: 'unreturnable_transfer',
+    reference: id,
+    detail,
+    unplaced: { amountCents, book: 'suspense' },
+  });
+
+  await bank.db
+    .updateTable('incomingTransfers')
+    .set({ dueAt: null })
+    .where('id', '=', id)
+    .execute();
+}

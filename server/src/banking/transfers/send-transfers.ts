@@ -1,0 +1,66 @@
+import type { Worker } from '../../platform/jobs/worker.ts';
+import { bookConclusion } from '../../payments/book-conclusion.ts';
+import { forEachDuePayment, type DuePayment } from '../../payments/due-payments.ts';
+import { oncePerEvent } from '../../ledger/idempotency.ts';
+import { callProvider } from '../../providers/call-provider.ts';
+import type { Clearing, OutgoingTransfer } from '../../providers/clearing.ts';
+import { creditPayee } from './credit-payee.ts';
+import { failureReasonOf } from './reason-codes.ts';
+
+/** Hands pending transfers to clearing, and again for as long as their outcome stays out. */
+export async function sendDueTransfers(worker: Worker): Promise<void> {
+  const { clearing } = worker.providers;
+  if (!clearing) return;
+
+  await forEachDuePayment(worker, (payment) =>
+    callProvider((options) => clearing.sendTransfer(fitFor(clearing, payment), options)),
+  );
+}
+
+/**
+ * Between two of our customers. The credit comes first: after a crash half-way the transfer is
+ * still pending, and runs again.
+ */
+export function deliverDueTransfers(worker: Worker): Promise<void> {
+  return forEachDuePayment(worker, async (payment) => {
+    const { id: transactionId, accountId } = payment;
+
+    const source = {
+      once: oncePerEvent('transfer', transactionId),
+      from: 'between_customers',
+    } as const;
+    const returnCode = await creditPayee(worker, asTransfer(payment), source);
+
+    if (returnCode) {
+      const reason = failureReasonOf(returnCode);
+      await bookConclusion(worker, accountId, { kind: 'release', transactionId, reason });
+    } else {
+      await worker.ledger.book(accountId, { kind: 'settle', transactionId, to: source.from });
+    }
+  });
+}
+
+/** A payee cannot place a payment without its reference, so that goes as text sooner than not at all. */
+function fitFor({ carriesReferences }: Clearing, payment: DuePayment): OutgoingTransfer {
+  if (carriesReferences || !payment.reference) return asTransfer(payment);
+
+  return asTransfer({ ...payment, description: payment.reference, reference: null });
+}
+
+function asTransfer(payment: DuePayment): OutgoingTransfer {
+  const {
+    id: txId,
+    amountCents,
+    payerName,
+    payerIban,
+    payeeName,
+    payeeIban,
+    description,
+    reference,
+  } = payment;
+  if (!payeeName || !payeeIban) throw new Error(`Transfer ${txId} has no payee`);
+
+  const transfer = { txId, amountCents, payerName, payerIban, payeeName, payeeIban, description };
+
+  return reference ? { ...transfer, reference } : transfer;
+}

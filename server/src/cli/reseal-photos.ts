@@ -1,0 +1,19 @@
+import { openDatabase } from '../platform/database/database.ts';
+import { createLog } from '../platform/log.ts';
+import { resealPhotos } from '../identity/onboarding/reseal-photos.ts';
+import { runOnMigratedDatabase } from './run-command.ts';
+
+await runOnMigratedDatabase(async (settings) => {
+  const log = createLog(settings.logLevel);
+  await using db = openDatabase(settings.databaseUrl, log);
+
+  const { resealed, current, unreadable } = await resealPhotos({ db, settings, log });
+  console.log(`Photos resealed: ${resealed}. Already under PHOTO_SECRET: ${current}.`);
+
+  if (unreadable > 0) {
+    console.error(
+      `Photos that no secret opens: ${unreadable}. Put theirs in PHOTO_SECRET_OLD and run this again.`,
+    );
+    process.exitCode = 1;
+  }
+});

@@ -1,8 +1,0 @@
-import { migrate } from '../db/migrate.ts';
-import { createLog } from '../log.ts';
-import { runCommand } from './run-command.ts';
-
-await runCommand(async ({ databaseUrl, logLevel }) => {
-  await migrate(databaseUrl, createLog(logLevel));
-  console.log('The database is up to date.');
-});

@@ -1,0 +1,110 @@
+import { hash } from 'node:crypto';
+import { Refusal, type RefusalCode } from '@pots/contract';
+import { sql } from 'kysely';
+import type { Bank } from '../../bank/bank.ts';
+import { after, DAY_MS, HOUR_MS } from '../../platform/clock.ts';
+import type { Visitor } from '../../platform/http/visitor.ts';
+
+interface Allowance {
+  times: number;
+  perMs: number;
+  refusal: RefusalCode;
+}
+
+function hourly(times: number, refusal: RefusalCode = 'too_many_attempts'): Allowance {
+  return { times, perMs: HOUR_MS, refusal };
+}
+
+/** What a stranger can use up is never what a signed-in phone or a known device needs. */
+const ALLOWANCES = {
+  // Without these two, five tries a code would stop nobody who can ask for new codes.
+  codesToAddress: hourly(10, 'too_many_codes'),
+  recoveries: { times: 10, perMs: DAY_MS, refusal: 'too_many_recoveries' },
+  codesFromNetwork: hourly(60),
+  codesFromLogin: hourly(10),
+
+  wrongPasswordsForAddressFromNetwork: hourly(10),
+  wrongPasswordsFromNetwork: hourly(100),
+  wrongPasswordsForAddress: hourly(50),
+  wrongPasswordsFromPhone: hourly(10),
+  wrongPasswordsFromKnownDevice: hourly(10),
+
+  uploads: hourly(20),
+  nameChecks: hourly(30),
+} satisfies Record<string, Allowance>;
+
+/** Whom an attempt counts against, for each allowance. A network that is unknown is null. */
+export type Charges = Partial<Record<keyof typeof ALLOWANCES, string | null>>;
+
+/** A known device is charged alone, so that strangers who use up the rest do not lock it out. */
+export function passwordCharges({ network, knownDeviceId }: Visitor, email: string): Charges {
+  if (knownDeviceId) return { wrongPasswordsFromKnownDevice: knownDeviceId };
+
+  return {
+    wrongPasswordsForAddressFromNetwork: `${email} ${network}`,
+    wrongPasswordsFromNetwork: network,
+    wrongPasswordsForAddress: email,
+  };
+}
+
+/** A known device does not share its network's codes. Its own are counted as they are mailed. */
+export function codeRequestCharges({ network, knownDeviceId }: Visitor): Charges {
+  return knownDeviceId ? {} : { codesFromNetwork: network };
+}
+
+export interface Attempt {
+  /** For one that turned out to be right, or failed through no fault of the caller. */
+  takeBack(): Promise<void>;
+}
+
+/**
+ * Counts an attempt before it is made, so that attempts at once and on other servers gain nothing.
+ * The first allowance that is used up refuses, and spares those named after it.
+ */
+export async function countAttempt(bank: Bank, charges: Charges): Promise<Attempt> {
+  const keys: string[] = [];
+
+  for (const [name, subject] of Object.entries(charges)) {
+    if (subject === null) continue;
+
+    const key = hash('sha256', `${name} ${subject}`, 'base64url');
+    await count(bank, key, ALLOWANCES[name as keyof Charges]);
+    keys.push(key);
+  }
+
+  return {
+    async takeBack() {
+      for (const key of keys) {
+        await bank.db
+          .updateTable('attempts')
+          .set({ count: sql`count - 1` })
+          .where('key', '=', key)
+          .execute();
+      }
+    },
+  };
+}
+
+async function count(
+  { db, clock }: Bank,
+  key: string,
+  { times, perMs, refusal }: Allowance,
+): Promise<void> {
+  const now = clock.now();
+  const isOver = sql<boolean>`attempts.resets_at <= ${now}`;
+
+  await db
+    .insertInto('attempts')
+    .values({ key, count: 1, resetsAt: after(now, perMs) })
+    .onConflict((conflict) =>
+      conflict
+        .column('key')
+        .doUpdateSet({
+          count: sql`case when ${isOver} then 1 else attempts.count + 1 end`,
+          resetsAt: sql`case when ${isOver} then excluded.resets_at else attempts.resets_at end`,
+        })
+        .where(sql<boolean>`${isOver} or attempts.count < ${times}`),
+    )
+    .returning('key')
+    .executeTakeFirstOrThrow(() => new Refusal(refusal));
+}

@@ -1,0 +1,60 @@
+import { Refusal } from '@pots/contract';
+import type { Selectable } from 'kysely';
+import type { Bank } from '../../bank/bank.ts';
+import type { Database } from '../../platform/database/database.ts';
+import type { Tables } from '../../platform/database/tables.ts';
+import type { LoginChange, LoginVersion } from '../../platform/database/tables/sign-in.ts';
+import { queueMail } from '../../platform/mail/outbox.ts';
+import { emailChangedNotice, passwordChangedNotice } from './notices.ts';
+
+export type Login = Selectable<Tables['logins']>;
+
+export function findLogin(db: Database, email: string): Promise<Login | undefined> {
+  return db.selectFrom('logins').selectAll().where('email', '=', email).executeTakeFirst();
+}
+
+export function loginOf(db: Database, authUid: string): Promise<Login> {
+  return db.selectFrom('logins').selectAll().where('id', '=', authUid).executeTakeFirstOrThrow();
+}
+
+export function versionOf({ id, version }: Login): LoginVersion {
+  return { id, version };
+}
+
+/** Whatever changes a login, or which phones it knows, holds this lock. */
+export function lockLoginOf(transaction: Database, authUid: string): Promise<LoginVersion> {
+  return transaction
+    .selectFrom('logins')
+    .select(['id', 'version'])
+    .where('id', '=', authUid)
+    .forUpdate()
+    .executeTakeFirstOrThrow();
+}
+
+/** What was begun with a password or an address that has since been replaced is refused. */
+export async function lockLogin(transaction: Database, login: LoginVersion): Promise<void> {
+  const { version } = await lockLoginOf(transaction, login.id);
+  if (version !== login.version) throw new Refusal('code_expired');
+}
+
+/** The transaction must hold the login's lock. Both an old address and a new one are told. */
+export async function changeLogin(
+  bank: Bank,
+  transaction: Database,
+  authUid: string,
+  change: LoginChange,
+): Promise<void> {
+  const notice = 'email' in change ? emailChangedNotice(change.email) : passwordChangedNotice;
+
+  if ('email' in change) {
+    if (await findLogin(transaction, change.email)) throw new Refusal('email_taken');
+    await queueMail(bank, transaction, authUid, notice);
+  }
+
+  await transaction
+    .updateTable('logins')
+    .set((column) => ({ passwordChangeHash: null, ...change, version: column('version', '+', 1) }))
+    .where('id', '=', authUid)
+    .execute();
+  await queueMail(bank, transaction, authUid, notice);
+}

@@ -1,0 +1,36 @@
+import { countAttempt } from '../attempts/attempts.ts';
+import type { Bank } from '../../bank/bank.ts';
+import type { ChallengeIntent } from '../../platform/database/tables/sign-in.ts';
+import { faultyField } from '../../platform/http/problems.ts';
+import { UndeliverableAddress, type Letter } from '../../platform/mail/mailer.ts';
+
+interface CodeRequest {
+  email: string;
+  purpose: ChallengeIntent['purpose'];
+  knownDeviceId: string | null;
+}
+
+/**
+ * Codes are counted by purpose, so a stranger who keeps registering an address blocks no log-in.
+ * Those that a known device asks for count against that device, and not against the address.
+ */
+export async function mailCode(
+  bank: Bank,
+  { email, purpose, knownDeviceId }: CodeRequest,
+  letter: Letter,
+): Promise<void> {
+  // No password stands before the code for a forgotten one, so it gets the fewest guesses.
+  const allowance = purpose === 'recover_password' ? 'recoveries' : 'codesToAddress';
+  const attempt = await countAttempt(bank, { [allowance]: `${purpose} ${knownDeviceId ?? email}` });
+
+  try {
+    // Not through the outbox, which would store the code.
+    await bank.mailer.send(email, letter);
+  } catch (error) {
+    await attempt.takeBack();
+    if (!(error instanceof UndeliverableAddress)) throw error;
+
+    bank.log.warn({ err: error }, 'an address was refused');
+    throw faultyField('email', 'cannot receive e-mail');
+  }
+}

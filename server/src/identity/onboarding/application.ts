@@ -1,0 +1,111 @@
+import { randomUUIDv7 as newId } from 'node:crypto';
+import { isDeepStrictEqual } from 'node:util';
+import {
+  dayOf,
+  fullName,
+  isAdult,
+  photoKinds,
+  Refusal,
+  searchKey,
+  TERMS_VERSION,
+  type Customer,
+  type Profile,
+} from '@pots/contract';
+import type { Database } from '../../platform/database/database.ts';
+import type { Handler } from '../../bank/handler.ts';
+import { readProfile } from '../profile/profile.ts';
+import { sealPhoto } from './photo-seal.ts';
+import { toCleanJpeg } from './photos.ts';
+import { isUnsubmitted } from '../profile/unsubmitted-photos.ts';
+
+export const uploadPhoto: Handler<'uploadPhoto'> = async (
+  { db, clock, settings },
+  { kind, photo },
+  { authUid },
+) => {
+  const id = newId();
+  const sealedJpeg = sealPhoto(settings, id, await toCleanJpeg(photo));
+  const upload = { id, sealedJpeg, uploadedAt: clock.now() };
+
+  return changeApplication(db, authUid, async (transaction, profile) => {
+    if (!maySubmit(profile)) throw new Refusal('already_submitted');
+
+    await transaction
+      .insertInto('photos')
+      .values({ authUid, kind, ...upload })
+      .onConflict((conflict) =>
+        conflict.columns(['authUid', 'kind']).where(isUnsubmitted).doUpdateSet(upload),
+      )
+      .execute();
+  });
+};
+
+export const submitIdentity: Handler<'submitIdentity'> = (
+  { db, clock },
+  { termsVersion, ...details },
+  { authUid },
+) =>
+  changeApplication(db, authUid, async (transaction, profile) => {
+    const now = clock.now();
+
+    if (isRepeat(details, profile)) return;
+    if (!maySubmit(profile)) throw new Refusal('already_submitted');
+    if (!isAdult(details.birthDate, dayOf(now))) throw new Refusal('too_young');
+    if (termsVersion !== TERMS_VERSION) throw new Refusal('terms_outdated');
+    if (profile.uploadedPhotos.length < photoKinds.length) throw new Refusal('photos_missing');
+
+    const searchName = searchKey(fullName(details));
+    const underReview = { ...details, searchName, kycState: 'pending_review' } as const;
+    const { id: customerId } = await transaction
+      .insertInto('customers')
+      .values({ id: newId(), authUid, ...underReview, createdAt: now })
+      .onConflict((conflict) => conflict.column('authUid').doUpdateSet(underReview))
+      .returning('id')
+      .executeTakeFirstOrThrow();
+
+    const submissionId = newId();
+    const attempt = transaction
+      .selectFrom('identitySubmissions')
+      .select(({ eb, fn }) => eb(fn.countAll<number>(), '+', 1).as('attempt'))
+      .where((where) => where.and({ customerId, decision: 'rejected' }));
+    await transaction
+      .insertInto('identitySubmissions')
+      .values({ id: submissionId, customerId, attempt, details, termsVersion, submittedAt: now })
+      .execute();
+
+    await transaction
+      .updateTable('photos')
+      .set({ submissionId })
+      .where('authUid', '=', authUid)
+      .where(isUnsubmitted)
+      .execute();
+  });
+
+function maySubmit({ customer }: Profile): boolean {
+  return !customer || customer.canResubmit;
+}
+
+function isRepeat(details: Partial<Customer>, { customer }: Profile): boolean {
+  return (
+    customer?.kycState !== 'rejected' && isDeepStrictEqual(customer, { ...customer, ...details })
+  );
+}
+
+/** Runs one change at a time. */
+function changeApplication(
+  db: Database,
+  authUid: string,
+  change: (transaction: Database, profile: Profile) => Promise<void>,
+): Promise<Profile> {
+  return db.transaction().execute(async (transaction) => {
+    await transaction
+      .selectFrom('logins')
+      .select('id')
+      .where('id', '=', authUid)
+      .forNoKeyUpdate()
+      .execute();
+
+    await change(transaction, await readProfile(transaction, authUid));
+    return readProfile(transaction, authUid);
+  });
+}

@@ -1,0 +1,53 @@
+import { letters } from '../../platform/mail/letters.ts';
+
+export const recoveryAskedLetter = letters({
+  en: [
+    'We are checking your selfie',
+    'You asked to get back into your Pots account. We compare the selfie with your ID, and e-mail you the outcome.',
+    'Was this not you? Then change your password in the app, which cancels the request, and answer this e-mail.',
+  ],
+  nl: [
+    'We controleren je selfie',
+    'Je wilt weer bij je Pots-rekening kunnen. We vergelijken de selfie met je identiteitsbewijs en mailen je de uitkomst.',
+    'Was jij dit niet? Wijzig dan je wachtwoord in de app, waarmee de aanvraag vervalt, en beantwoord deze e-mail.',
+  ],
+});
+
+export const recoveryRejectedLetter = letters({
+  en: [
+    'We could not match your selfie',
+    'We could not match the selfie with the ID that we have on file, so nothing has changed.',
+    'You can ask again in the app. Take the selfie in good light, without a hat or sunglasses.',
+  ],
+  nl: [
+    'We konden je selfie niet herkennen',
+    'We konden de selfie niet vergelijken met het identiteitsbewijs dat we hebben. Er is dus niets gewijzigd.',
+    'Je kunt het in de app opnieuw aanvragen. Maak de selfie bij goed licht, zonder pet of zonnebril.',
+  ],
+});
+
+export const recoveryReplacedLetter = letters({
+  en: [
+    'Your new request replaces the earlier one',
+    'You asked again to get back into your Pots account, so we have dropped the earlier request. We look at the new one as soon as it has a selfie.',
+    'Was this not you? Then answer this e-mail at once.',
+  ],
+  nl: [
+    'Je nieuwe aanvraag vervangt de vorige',
+    'Je hebt opnieuw gevraagd om toegang tot je Pots-rekening, dus je vorige aanvraag vervalt. We bekijken de nieuwe zodra er een selfie bij zit.',
+    'Was jij dit niet? Beantwoord deze e-mail dan meteen.',
+  ],
+});
+
+export const applicationVoidedLetter = letters({
+  en: [
+    'Please send your Pots application again',
+    'You got back into your log-in before your account was open. We have withdrawn your application, so that nobody else can get an account in your name.',
+    'Open the app to enter your details and take the photos again. It takes a few minutes.',
+  ],
+  nl: [
+    'Stuur je aanvraag voor Pots opnieuw in',
+    'Je hebt je toegang hersteld voordat je rekening open was. Je aanvraag is vervallen, zodat niemand anders een rekening op jouw naam kan krijgen.',
+    'Open de app om je gegevens opnieuw in te vullen en nieuwe foto’s te maken. Het duurt een paar minuten.',
+  ],
+});

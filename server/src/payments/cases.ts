@@ -1,0 +1,40 @@
+import { randomUUIDv7 as newId } from 'node:crypto';
+import type { Bank } from '../bank/bank.ts';
+import type { Tables } from '../platform/database/tables.ts';
+
+interface Exception {
+  kind:
+    | 'contradicting_outcome'
+    | 'unknown_payment'
+    | 'contradicting_incoming_transfer'
+    | 'unreturnable_transfer'
+    | 'money_in_closed_account'
+    | 'unknown_card'
+    | 'contradicting_card_message'
+    | 'old_debt'
+    | 'unplaced_topup'
+    | 'stuck_payment'
+    | 'stuck_between_customers'
+    | 'books_do_not_add_up';
+  /** The id of what it is about. A kind is listed once for each reference. */
+  reference: string;
+  accountId?: string;
+  detail: string;
+  unplaced?: Tables['exceptions']['unplaced'];
+}
+
+/** Records something that the bank must not settle by itself. */
+export async function listForOperators(
+  { db, clock, log }: Pick<Bank, 'db' | 'clock' | 'log'>,
+  exception: Exception,
+): Promise<void> {
+  const listed = await db
+    .insertInto('exceptions')
+    .values({ id: newId(), ...exception, createdAt: clock.now() })
+    .onConflict((conflict) => conflict.doNothing())
+    .returning(['id', 'kind'])
+    .executeTakeFirst();
+
+  // Without its reference, which can be an IBAN.
+  if (listed) log.warn(listed, 'listed for operators');
+}

@@ -1,0 +1,66 @@
+import { sql, type RawBuilder } from 'kysely';
+import { fromKysely } from 'pg-boss';
+import type { Bank } from '../../bank/bank.ts';
+import type { Database } from '../database/database.ts';
+import { attemptEach, takeDueRows } from '../jobs/due-work.ts';
+import type { Worker } from '../jobs/worker.ts';
+import type { Letters } from './letters.ts';
+import { UnknownAddress } from './mailer.ts';
+
+/** Sends a letter in its reader's language if, and only if, the transaction commits. */
+export function queueMail(
+  bank: Bank,
+  transaction: Database,
+  authUid: string,
+  letters: Letters,
+  otherAddress?: string,
+): Promise<void> {
+  return queueFor(bank, transaction, sql`id = ${authUid}`, letters, { otherAddress });
+}
+
+/** Unsent letters on the same topic are dropped: they are outdated, and could arrive after this one. */
+export async function queueMailToAllCustomers(
+  bank: Bank,
+  transaction: Database,
+  letters: Letters,
+  topic: string,
+): Promise<void> {
+  const hasAccount = sql`id in (
+    select auth_uid from customers join accounts on customer_id = customers.id
+    where state <> 'closed')`;
+
+  await transaction.deleteFrom('outgoingMail').where('topic', '=', topic).execute();
+  await queueFor(bank, transaction, hasAccount, letters, { topic });
+}
+
+async function queueFor(
+  { clock, jobs }: Bank,
+  transaction: Database,
+  logins: RawBuilder<unknown>,
+  letters: Letters,
+  { otherAddress, topic = null }: { otherAddress?: string; topic?: string | null },
+): Promise<void> {
+  const recipient = otherAddress ?? sql`email`;
+
+  await sql`
+    insert into outgoing_mail (id, recipient, subject, text, due_at, topic)
+    select gen_random_uuid(), ${recipient}, letter ->> 'subject', letter ->> 'text', ${clock.now()},
+      ${topic}
+    from logins
+    join jsonb_each(${letters}) as letters (language, letter) using (language)
+    where ${logins}`.execute(transaction);
+
+  await jobs.wake('send-mail', fromKysely(transaction));
+}
+
+export async function sendQueuedMail(worker: Worker): Promise<void> {
+  for await (const due of takeDueRows(worker, 'outgoingMail')) {
+    await attemptEach(worker, due, async (mail) => {
+      await worker.mailer.send(mail.recipient, mail).catch((err: unknown) => {
+        if (!(err instanceof UnknownAddress)) throw err;
+        worker.log.warn({ err }, 'a letter was dropped, because its address does not exist');
+      });
+      await worker.db.deleteFrom('outgoingMail').where('id', '=', mail.id).execute();
+    });
+  }
+}

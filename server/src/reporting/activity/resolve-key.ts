@@ -1,0 +1,29 @@
+import type { Handler } from '../../bank/handler.ts';
+import { withAccountLock } from '../../ledger/account-lock.ts';
+import { claimKey } from '../../ledger/change-once.ts';
+import { findTransaction } from './transactions.ts';
+
+export const resolveKey: Handler<'resolveKey'> = async (
+  { db },
+  { idempotencyKey: key },
+  { accountId },
+) => {
+  // Under the lock, so a request still on its way either came first or finds its key void.
+  const { requestHash, refusalCode, transactionId } = await withAccountLock(
+    db,
+    accountId,
+    (transaction) =>
+      claimKey(transaction, accountId, {
+        origin: 'customer',
+        key,
+        requestHash: null,
+        refusalCode: null,
+      }),
+  );
+
+  if (requestHash === null) return { outcome: 'void' };
+  if (refusalCode) return { outcome: 'refused', code: refusalCode };
+  if (!transactionId) return { outcome: 'done' };
+
+  return { outcome: 'done', transaction: await findTransaction(db, accountId, transactionId) };
+};

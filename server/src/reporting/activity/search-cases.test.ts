@@ -1,0 +1,218 @@
+import { randomUUID } from 'node:crypto';
+import { endpoints, isFound, type Decline, type Transaction } from '@pots/contract';
+import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
+import { test } from '@pots/dev-server/harness';
+import type { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
+import { expect } from 'vitest';
+
+/** Each row of the history below has an amount of its own. */
+const CENTS = {
+  salary: 1250_00,
+  split: 300_00,
+  tip: 1,
+  gift: 2,
+  wildcards: 3,
+  lookalike: 4,
+  topup: 77_00,
+  move: 40_00,
+  lens: 12_50,
+  failed: 6_01,
+  returned: 6_02,
+  ideal: 34_95,
+  groceries: 9_40,
+  roundUp: 60,
+  refund: 2_15,
+  released: 7_01,
+  reserved: 7_02,
+  declined: 888_00,
+  hotel: 25_13,
+  repayment: 5_55,
+};
+type Row = keyof typeof CENTS | 'interest' | 'potChange';
+
+const CASES: [searches: string[], found: Row[]][] = [
+  // Words, anywhere and in any order.
+  [
+    ['CAFE', 'cafe\u0301', 'oekj', 'fóói café', "'t hoekje bv", 'Café ’t Hoekje B.V. · Fooi'],
+    ['tip'],
+  ],
+  [['soren', 'SØREN', 'gross yilmaz', 'καφες', '한국'], ['gift']],
+  [['cafe soren', 'bvfooi', 'zeppelin'], []],
+
+  // Quotes and punctuation.
+  [
+    ['"XF 35mm"', '“xf35mm”', '(lens)', 'lens: XF!', 'Bakker, J.', 'Bakker,J', 'f/1.4', 'f1,4'],
+    ['lens'],
+  ],
+  [['%', '10%', '_', 'a_b', '\\'], ['wildcards']],
+  [["' or 1=1 --", '.*'], []],
+
+  // IBANs and references, from four characters.
+  [
+    ['DE89370400440532013000', 'de89 3704 0044 0532 0130 00', 'DE89.3704.0044.0532.0130.00'],
+    ['lens'],
+  ],
+  [
+    [
+      'IBAN: DE89 3704 0044 0532 0130 00',
+      'IBAN: DE89 …',
+      'Rekeningnummer: DE89370400440532013000,',
+    ],
+    ['lens'],
+  ],
+  [['bakker 3000', 'J. Bakker, IBAN-nummer DE89 3704 0044 0532 0130 00'], ['lens']],
+  [['RF18 5390 0754 7034', 'rf 18 539 007', 'Payment reference: RF18539007547034'], ['returned']],
+  [['5000056789012345', 'Betalingskenmerk 5000 0567 8901 2345'], ['failed']],
+  [['44'], []],
+
+  // Amounts.
+  [
+    ['12.50', '12,5', '12,50 euro', '-12,50', '−€12.50', '€ -12,50', '−€\u00A012,50', '12,50-'],
+    ['lens'],
+  ],
+  [['"12,50"', '(€ 12,50),', 'bakker € 12,50', 'EUR 12.50 bakker'], ['lens']],
+  [['1250', '1.250', '1,250.00', '1 250,00', '+€1.250,-'], ['salary']],
+  [['12.51', 'bakker 1.250'], []],
+  [['40,00'], ['move']],
+  [['0.60', ',60'], ['roundUp']],
+  [['25.13', '99.00', '73,87', '€73.87 not covered', 'niet gedekt', 'hotel 99'], ['hotel']],
+  [['888', '862.87'], ['declined']],
+
+  // What the app calls a row.
+  [['interest', 'Rente', 'inter', 'interest January 2027', 'januari'], ['interest']],
+  [['rent', 'int', 'interest february', 'pasen'], []],
+  [['refund', 'refunds', 'Terugbetaling', 'refund supermarkt'], ['refund']],
+  [['round-up', 'round up', 'roundups', 'afrondingen', 'Round-up supermarkt'], ['roundUp']],
+  [['top-up', 'top up', 'storting'], ['topup']],
+  [['income split', 'inkomen verdeeld', 'split werkgever'], ['split']],
+  [['change of pot', 'potje gewisseld'], ['potChange']],
+  [['ideal', 'Paid from Zomervakantie', 'betaald uit'], ['ideal']],
+  [['repayment', 'aflossing'], ['repayment']],
+  [
+    ['transfer', 'overboeking'],
+    ['lens', 'failed', 'returned'],
+  ],
+  [
+    ['received', 'ontvangen'],
+    ['salary', 'tip', 'gift', 'wildcards', 'lookalike'],
+  ],
+  [
+    ['moved', 'verplaatst'],
+    ['split', 'move', 'potChange', 'roundUp'],
+  ],
+  [
+    ['card', 'pas'],
+    ['groceries', 'refund', 'released', 'reserved', 'declined', 'hotel', 'repayment'],
+  ],
+  [['pending', 'in behandeling'], ['reserved']],
+  [['failed', 'mislukt'], ['failed']],
+  [['returned', 'teruggeboekt'], ['returned']],
+  [['released', 'vrijgegeven'], ['released']],
+  [['declined', 'geweigerd'], ['declined']],
+  [['supermarkt'], ['groceries', 'roundUp', 'refund']],
+
+  // Pots.
+  [
+    ['Zomervakantie 🏖️', 'vakantie', '🏖'],
+    ['split', 'ideal', 'potChange', 'roundUp'],
+  ],
+  [['Main → TV', 'Hoofdpot → TV', 'uit hoofdpot naar tv'], ['move']],
+  [['tv juwelier'], ['declined']],
+  [['hoofdpot bakker', 'main bakker'], ['lens']],
+  [['tv bakker', 'zom'], []],
+];
+
+async function liveAMonth(bank: TestBank, anna: TestCustomer) {
+  const pots = await bank.fillPots(anna, { Main: 0, TV: 0, 'Zomervakantie 🏖️': 0 });
+  const { Main, TV, 'Zomervakantie 🏖️': Summer } = pots;
+  const once = () => ({ idempotencyKey: randomUUID() });
+  const receive = (amountCents, name, description) =>
+    bank.payIn(anna, { amountCents, name, description });
+  const pay = (amountCents, details) =>
+    anna.transfer({
+      potId: Main,
+      payeeName: 'Gemeente',
+      iban: 'NL02ABNA0123456789',
+      amountCents,
+      ...details,
+    });
+  const swipe = async (amountCents, merchantName) =>
+    (await bank.authoriseCard(anna, { amountCents, merchantName })).authorisationId;
+
+  await anna.api.setIncomeSplit({
+    split: {
+      trigger: { kind: 'above', amountCents: 1000_00 },
+      shares: [{ kind: 'fixed', potId: Summer, amountCents: CENTS.split }],
+    },
+  });
+  await receive(CENTS.salary, 'Werkgever', 'Loon');
+  await receive(CENTS.tip, 'Café ’t Hoekje B.V.', 'Fooi');
+  await receive(CENTS.gift, 'Søren Yılmaz-Groß', 'ΚΑΦΈΣ 한국');
+  await receive(CENTS.wildcards, 'Oma', String.raw`10% off a_b c\d`);
+  await receive(CENTS.lookalike, 'Oma', '10 off axb cd');
+  const { paymentId } = await anna.startTopup({ amountCents: CENTS.topup });
+  await bank.checkout.finish(paymentId, 'paid');
+  await anna.move({ fromPotId: Main, toPotId: TV, amountCents: CENTS.move });
+
+  await pay(CENTS.lens, {
+    payeeName: 'J. Bakker',
+    iban: 'DE89370400440532013000',
+    description: 'Lens XF 35mm f/1.4',
+  });
+  const returned = await pay(CENTS.returned, { reference: 'RF18539007547034' });
+  const order = await bank.shop.placeOrder({ amountCents: CENTS.ideal });
+  const { id: transactionId } = await anna.payOrder(order, { potId: Main });
+  await bank.finishDueWork();
+  await bank.advanceTo('2027-02-01T09:00:00+01:00');
+
+  await anna.api.changePayingPot({ transactionId, potId: Summer, ...once() });
+  await bank.otherBank.decide({ txId: returned.id, state: 'returned' });
+  const failed = await pay(CENTS.failed, { description: 'Aanslag 5000 0567 8901 2345' });
+  await bank.otherBank.decide({ txId: failed.id, state: 'failed' });
+
+  await anna.activeCard({ potId: TV });
+  await anna.setRoundUps({ potId: Summer });
+  const groceries = await swipe(CENTS.groceries, 'Supermarkt');
+  await bank.settleCard(groceries, { amountCents: CENTS.groceries });
+  await bank.cardNetwork.refund(groceries, { amountCents: CENTS.refund });
+  await bank.cardNetwork.reverse(await swipe(CENTS.released, 'Garage'));
+  await swipe(CENTS.reserved, 'Garage');
+  await swipe(CENTS.declined, 'Juwelier');
+  await bank.settleCard(await swipe(20_00, 'Hotel'), { amountCents: 99_00 });
+  await anna.api.repay({ potId: Main, amountCents: CENTS.repayment, ...once() });
+}
+
+function namesOf(rows: (Transaction | Decline)[]) {
+  const names = rows.map((row) => {
+    if ('type' in row && row.type === 'interest') return 'interest';
+    if ('type' in row && row.cause === 'pot_change') return 'potChange';
+
+    return Object.keys(CENTS).find((name) => CENTS[name] === Math.abs(row.amountCents));
+  });
+
+  return new Set(names);
+}
+
+test('the server and the phone find the same rows', async ({ bank, anna }) => {
+  await liveAMonth(bank, anna);
+
+  const onServer = async (search?: string) => {
+    const { transactions, declines } = await anna.api.listTransactions({ search, limit: 100 });
+    return [...transactions, ...declines];
+  };
+  const all = await onServer();
+  const onPhone = (text: string) => {
+    const { search = [] } = endpoints.listTransactions.input.parse({ search: text });
+    return all.filter((row) => isFound(row, search));
+  };
+  const everything = [...Object.keys(CENTS), 'interest', 'potChange'];
+
+  for (const [searches, rows] of [...CASES, [['', ' \u200B ', '""'], everything]]) {
+    for (const search of searches) {
+      const found = await onServer(search);
+
+      expect.soft(namesOf(found), search).toEqual(new Set(rows));
+      expect.soft(onPhone(search), `${search}, on the phone`).toEqual(found);
+    }
+  }
+});

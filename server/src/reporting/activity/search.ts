@@ -1,0 +1,103 @@
+import { namesPot, type RowLabel, type Search, type SearchTerm } from '@pots/contract';
+import { expressionBuilder, sql, type Expression, type SqlBool } from 'kysely';
+import { likeLiteral } from '../../platform/database/like-literal.ts';
+
+/** A search of one account. Its pots include the deleted ones, whose rows still show their names. */
+export interface AccountSearch {
+  accountId: string;
+  pots: { id: string; name: string }[];
+  search: Search;
+}
+
+type Condition = Expression<SqlBool>;
+
+const where = expressionBuilder();
+
+/** The contract's `isFound`, on the columns of the index `transactions_of_account`. */
+export function findsTransaction(wanted: AccountSearch): Condition {
+  const hasLabel = labelConditions(wanted);
+
+  return fitsSearch(wanted, ({ cents, labels, month }, potIds) => [
+    potIds.length > 0 && sql`pot_id = any(${potIds}) or other_pot_id = any(${potIds})`,
+    ...labels.map((label) => hasLabel[label]),
+    cents !== null && sql`abs(amount_cents) = ${cents}`,
+    cents !== null &&
+      isAmong(
+        wanted,
+        sql`type = 'card' and owed_cents > 0 and ${cents}::bigint in (owed_cents, owed_cents - amount_cents)`,
+      ),
+    month !== null && isAmong(wanted, sql`type = 'interest' and right(description, 2) = ${month}`),
+  ]);
+}
+
+export function findsDecline(wanted: AccountSearch): Condition {
+  return fitsSearch(wanted, ({ cents, labels }, potIds) => [
+    potIds.length > 0 && sql`pot_id = any(${potIds})`,
+    (labels.includes('card') || labels.includes('declined')) && sql`true`,
+    cents !== null && sql`${cents}::bigint in (amount_cents, short_cents)`,
+  ]);
+}
+
+/** A term fits by its text, or in one of the other ways that this kind of row has. */
+function fitsSearch(
+  { search, pots }: AccountSearch,
+  otherWays: (term: SearchTerm, namedPotIds: string[]) => (Condition | false)[],
+): Condition {
+  const fits = (term: SearchTerm): Condition => {
+    const potIds = pots.filter(({ name }) => namesPot(term, name)).map(({ id }) => id);
+    const ways = [...otherWays(term, potIds), hasText(term)];
+
+    return where.or(ways.filter((way) => way !== false));
+  };
+
+  return where.or(search.map((terms) => where.and(terms.map(fits))));
+}
+
+function hasText({ key, searchesCodes }: SearchTerm): Condition {
+  // In a key, the IBAN and the reference follow the tab.
+  return sql`search_key like ${`%${likeLiteral(key)}%${searchesCodes ? '' : '\t%'}`}`;
+}
+
+function labelConditions(wanted: AccountSearch): Record<RowLabel, Condition> {
+  const wasUndone = (how: Condition): Condition =>
+    isAmong(wanted, sql`failure_reason is not null and ${how}`);
+
+  return {
+    transfer_out: sql`type = 'transfer_out'`,
+    transfer_in: sql`type = 'transfer_in'`,
+    internal: sql`type = 'internal'`,
+    ideal_payment: sql`type = 'ideal_payment'`,
+    ideal_topup: sql`type = 'ideal_topup'`,
+    card: sql`type = 'card'`,
+    interest: sql`type = 'interest'`,
+
+    round_up: sql`cause = 'round_up'`,
+    income_split: sql`cause = 'income_split'`,
+    pot_change: sql`cause = 'pot_change'`,
+    paid_from: sql`type <> 'internal' and other_pot_id is not null and not ${wasUndone(sql`true`)}`,
+
+    refund: sql`type = 'card' and amount_cents > 0`,
+    repayment: isAmong(
+      wanted,
+      sql`type = 'card' and counterparty_name is null and amount_cents < 0`,
+    ),
+    not_covered: isAmong(wanted, sql`type = 'card' and owed_cents > 0`),
+    declined: sql`false`,
+
+    pending: sql`position in (
+      select (select position from transactions where id = pending.id)
+      from pending_payments as pending where pot_id = any(${wanted.pots.map(({ id }) => id)}))`,
+    failed: wasUndone(sql`state = 'failed'`),
+    returned: wasUndone(sql`state = 'reversed' and type <> 'card'`),
+    released: wasUndone(sql`state = 'reversed' and type = 'card'`),
+  };
+}
+
+/**
+ * For a condition on other columns, which few rows meet: they are looked up once. With `state` in
+ * the index, each settlement would have to write to every index of the table.
+ */
+function isAmong({ accountId }: AccountSearch, condition: Condition): Condition {
+  return sql`position in (
+    select position from transactions where account_id = ${accountId} and ${condition})`;
+}

@@ -1,0 +1,57 @@
+import { addDays, BANK_TIME_ZONE, Refusal, type CheckedInput } from '@pots/contract';
+import { sql, type Expression, type SqlBool } from 'kysely';
+import type { Database } from '../../platform/database/database.ts';
+
+/** From `start` up to `end`. Of the rows at `end` itself, it holds those below `endPosition`. */
+export interface Span {
+  start: Expression<Date>;
+  end: Expression<Date>;
+  endPosition: Expression<number>;
+}
+
+interface Cursor {
+  createdAt: string;
+  position: number;
+}
+
+/** The chosen days, as far as they lie beyond the cursor. */
+export async function remainingSpan(
+  db: Database,
+  accountId: string,
+  { from, to, cursor: id }: CheckedInput<'listTransactions'>,
+): Promise<Span> {
+  const start = startOf(from ?? '-infinity');
+  const end = startOf(to ? addDays(to, 1) : 'infinity');
+  if (!id) return { start, end, endPosition: sql`0` };
+
+  const { createdAt, position } = await findCursor(db, accountId, id);
+  const cursorAt = sql`${createdAt}::timestamptz`;
+
+  // One upper bound. Given two, PostgreSQL may start reading at the further one.
+  return {
+    start,
+    end: sql`least(${cursorAt}, ${end})`,
+    endPosition: sql`case when ${cursorAt} < ${end} then ${position}::bigint else 0 end`,
+  };
+}
+
+export function isIn({ start, end, endPosition }: Span): Expression<SqlBool> {
+  return sql`created_at >= ${start} and (created_at, position) < (${end}, ${endPosition})`;
+}
+
+function startOf(day: string): Expression<Date> {
+  return sql`(${day}::timestamp at time zone ${BANK_TIME_ZONE})`;
+}
+
+async function findCursor(db: Database, accountId: string, id: string): Promise<Cursor> {
+  const { rows } = await sql<Cursor>`
+    select to_json(created_at) as created_at, position
+    from (
+      select id, account_id, created_at, position from transactions
+      union all select id, account_id, created_at, position from card_declines
+    ) as activity
+    where id = ${id} and account_id = ${accountId}`.execute(db);
+  if (!rows[0]) throw new Refusal('not_found');
+
+  return rows[0];
+}

@@ -1,0 +1,73 @@
+import type { Day } from '@pots/contract';
+import { sql, type RawBuilder } from 'kysely';
+import type { Database } from '../../platform/database/database.ts';
+import type { Booking } from './line.ts';
+import type { Period } from './period.ts';
+import { potPostings } from './pot-postings.ts';
+
+const LINES_PER_STRETCH = 1000;
+
+/** A run of a statement's lines, which one short query reads. */
+export interface Stretch {
+  firstDay: Day;
+  firstId: string;
+  lastDay: Day;
+  lastId: string;
+  credits: number;
+  creditCents: number;
+  debits: number;
+  debitCents: number;
+}
+
+/** A move between pots nets to zero, and so drops out. */
+function netEntries(accountId: string, from: Day, to: Day): RawBuilder<unknown> {
+  return sql`
+    select booking_day, entry_id, value_day, sum(amount_cents)::bigint as cents
+    from ${potPostings(accountId, from, to)}
+    group by booking_day, entry_id, value_day
+    having sum(amount_cents) <> 0`;
+}
+
+/** One snapshot fixes which lines a statement has, so that reading them needs no transaction. */
+export async function planStretches(
+  db: Database,
+  accountId: string,
+  { from, to }: Period,
+): Promise<Stretch[]> {
+  const { rows } = await sql<Stretch>`
+    select
+      min(booking_day) as first_day, (array_agg(entry_id order by place))[1] as first_id,
+      max(booking_day) as last_day, (array_agg(entry_id order by place desc))[1] as last_id,
+      count(*) filter (where cents > 0) as credits, sum(greatest(cents, 0))::bigint as credit_cents,
+      count(*) filter (where cents < 0) as debits, sum(greatest(-cents, 0))::bigint as debit_cents
+    from (
+      select *, row_number() over (order by booking_day, entry_id) - 1 as place
+      from (${netEntries(accountId, from, to)}) as net
+    ) as placed
+    group by place / ${LINES_PER_STRETCH}
+    order by min(place)`.execute(db);
+
+  return rows;
+}
+
+export async function readStretch(
+  db: Database,
+  accountId: string,
+  { firstDay, firstId, lastDay, lastId }: Stretch,
+): Promise<Booking[]> {
+  // Looked up by key: on a wrong estimate, a plain join would read a whole table for each stretch.
+  const { rows } = await sql<Booking>`
+    select entry_id as id, booking_day, value_day, cents as amount_cents, label.*
+    from (${netEntries(accountId, firstDay, lastDay)}) as net
+    cross join lateral (
+      select transaction_id, kind as command, type, amount_cents as transaction_cents,
+        counterparty_name, counterparty_iban, description, reference
+      from entries join transactions on transactions.id = transaction_id
+      where entries.id = entry_id
+      limit 1
+    ) as label
+    where (booking_day, entry_id) between (${firstDay}, ${firstId}) and (${lastDay}, ${lastId})
+    order by booking_day, entry_id`.execute(db);
+
+  return rows;
+}

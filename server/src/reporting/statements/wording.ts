@@ -1,0 +1,49 @@
+import type { Day, Language } from '@pots/contract';
+import { euros } from '../../platform/euros.ts';
+import type { Line } from './line.ts';
+import { en, nl, type Texts } from './texts.ts';
+
+export interface Wording {
+  language: Language;
+  texts: Texts;
+  money: (cents: number) => string;
+  signedMoney: (cents: number) => string;
+  date: (day: Day) => string;
+  shortDate: (day: Day) => string;
+  descriptionOf: (line: Line) => string;
+}
+
+function createWording(language: Language, locale: string, texts: Texts): Wording {
+  const money = (cents: number): string => euros(cents, language);
+
+  function dayFormat(options: Intl.DateTimeFormatOptions): (day: string) => string {
+    const format = new Intl.DateTimeFormat(locale, { ...options, timeZone: 'UTC' });
+
+    return (day) => format.format(new Date(day));
+  }
+  const month = dayFormat({ month: 'long', year: 'numeric' });
+
+  return {
+    language,
+    texts,
+    money,
+    signedMoney: (cents) => signOf(cents) + money(Math.abs(cents)),
+    date: dayFormat({ dateStyle: 'long' }),
+    shortDate: dayFormat({ dateStyle: 'medium' }),
+    // The ledger describes interest by its month, as "2027-01".
+    descriptionOf: ({ kind, description }) =>
+      kind === 'interest' ? texts.earnedIn(month(description)) : description,
+  };
+}
+
+function signOf(cents: number): string {
+  if (cents === 0) return '';
+
+  return cents > 0 ? '+' : '−';
+}
+
+const WORDINGS = { en: createWording('en', 'en-GB', en), nl: createWording('nl', 'nl-NL', nl) };
+
+export function wordingIn(language: Language = 'en'): Wording {
+  return WORDINGS[language];
+}
