@@ -1,7 +1,10 @@
 import { join } from 'node:path';
 import { defaultExclude, defineConfig } from 'vitest/config';
 
-const LONG = ['dev/server/proofs/{guards,simulation}/*.test.ts', 'server/src/banking/interest/model.test.ts'];
+const LONG = [
+  'dev/server/proofs/{guards,simulation}/*.test.ts',
+  'server/src/banking/interest/model.test.ts',
+];
 const WITH_TWO_SERVERS = [
   'dev/server/proofs/crash-test/*.test.ts',
   'dev/server/proofs/processes/serving.test.ts',

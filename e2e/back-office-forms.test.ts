@@ -1,4 +1,5 @@
 import type { Locator, Page } from '@playwright/test';
+import { startTestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { buttonsOf, type Button } from '@pots/dev-server/proofs/guards/back-office-buttons.ts';
 import {
   openOffice,
@@ -7,8 +8,7 @@ import {
 } from '@pots/dev-server/proofs/guards/back-office-samples.ts';
 import { newSessionOf } from '@pots/dev-server/proofs/guards/browser.ts';
 import { takeChanges, watchChanges } from '@pots/dev-server/proofs/guards/changes.ts';
-import { startTestBank } from '@pots/dev-server/harness/test-bank.ts';
-import { expect, test as base } from './support/fixtures.ts';
+import { test as base, expect } from './support/fixtures.ts';
 import { inspect } from './support/inspect.ts';
 
 const DOUBLE_CLICK_MS = 130;

@@ -1,5 +1,5 @@
-import { paymentLink } from '@pots/dev-server/stand-ins/web-shop.ts';
 import { landlord } from '@pots/dev-server/harness/samples.ts';
+import { paymentLink } from '@pots/dev-server/stand-ins/web-shop.ts';
 import { filled } from './support/filled.ts';
 import { expect, test } from './support/fixtures.ts';
 import { inEachLook } from './support/looks.ts';

@@ -1,7 +1,7 @@
 import { readFile } from 'node:fs/promises';
 import type { Page } from '@playwright/test';
-import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { landlord } from '@pots/dev-server/harness/samples.ts';
+import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { filled } from './support/filled.ts';
 import { expect, test } from './support/fixtures.ts';
 import { inEachLook } from './support/looks.ts';

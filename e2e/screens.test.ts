@@ -1,7 +1,7 @@
-import { paymentLink } from '@pots/dev-server/stand-ins/web-shop.ts';
-import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { landlord } from '@pots/dev-server/harness/samples.ts';
+import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import type { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
+import { paymentLink } from '@pots/dev-server/stand-ins/web-shop.ts';
 import { becomeOperator } from './support/back-office.ts';
 import { test } from './support/fixtures.ts';
 import { inEachLook, seeOn } from './support/looks.ts';

@@ -1,6 +1,6 @@
 import type { Locator } from '@playwright/test';
-import { paymentLink } from '@pots/dev-server/stand-ins/web-shop.ts';
 import { landlord } from '@pots/dev-server/harness/samples.ts';
+import { paymentLink } from '@pots/dev-server/stand-ins/web-shop.ts';
 import { expect, test } from './support/fixtures.ts';
 import { openLink } from './support/phone.ts';
 import { changePhone, phones, showStatusBar } from './support/phones.ts';

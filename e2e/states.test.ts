@@ -1,9 +1,9 @@
 import type { Locator, Page, Route } from '@playwright/test';
 import { addMonths } from '@pots/contract';
-import { paymentLink } from '@pots/dev-server/stand-ins/web-shop.ts';
-import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { landlord } from '@pots/dev-server/harness/samples.ts';
+import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import type { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
+import { paymentLink } from '@pots/dev-server/stand-ins/web-shop.ts';
 import type { App } from './support/app.ts';
 import { filled } from './support/filled.ts';
 import { expect, test } from './support/fixtures.ts';

@@ -54,11 +54,15 @@ export { TurnedAway } from './client/proxy-answers.ts';
 export { encodeRequest } from './client/send.ts';
 
 export {
+  moveCauses,
+  transactionKinds,
   transactionTypes,
+  typeOfKind,
   type FailureReason,
   type MoveCause,
   type Receipt,
   type Transaction,
+  type TransactionKind,
   type TransactionState,
   type TransactionType,
 } from './activity/transaction.ts';

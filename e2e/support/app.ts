@@ -1,7 +1,7 @@
 import { expect, type FrameLocator, type Page } from '@playwright/test';
 import * as onboarding from '@pots/app/src/features/onboarding/texts.ts';
-import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { landlord } from '@pots/dev-server/harness/samples.ts';
+import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import type { Credentials } from '@pots/dev-server/harness/test-customer.ts';
 
 export const PASSCODE = '24680';

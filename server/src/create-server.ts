@@ -1,18 +1,13 @@
 import type { FastifyInstance } from 'fastify';
-import { backOffice } from './back-office/back-office.ts';
-import type { TokenVerifier } from './platform/access-tokens.ts';
-import { openBank, type Bank, type BankParts } from './bank/bank.ts';
-import { cardCallback } from './banking/cards/card-callback.ts';
-import { handlers } from './handlers.ts';
 import { apiRoutes } from './api/api-routes.ts';
+import { backOffice } from './back-office/back-office.ts';
+import { openBank, type Bank, type BankParts } from './bank/bank.ts';
+import { features, listeners, runTask, taskNames } from './features.ts';
+import type { TokenVerifier } from './platform/access-tokens.ts';
 import { boundRequests } from './platform/http/bound-requests.ts';
 import { createHttp } from './platform/http/create-http.ts';
-import { taskNames } from './platform/jobs/jobs.ts';
 import { healthRoutes } from './reporting/monitoring/health.ts';
 import { openMonitoring } from './reporting/monitoring/monitoring.ts';
-import { runTask } from './tasks.ts';
-import { topupWebhook } from './banking/topups/webhook.ts';
-import { clearingCallback } from './banking/transfers/clearing-callback.ts';
 
 /** All that an entry point decides. */
 export interface ServerParts extends BankParts {
@@ -34,7 +29,7 @@ export interface Server extends AsyncDisposable {
 }
 
 export async function createServer(parts: ServerParts): Promise<Server> {
-  const bank = await openBank(parts);
+  const bank = await openBank(parts, { taskNames, subscriptions: listeners });
   const { tokenVerifier } = parts;
 
   const monitoring = openMonitoring(bank);
@@ -49,10 +44,9 @@ export async function createServer(parts: ServerParts): Promise<Server> {
       onRefusal: () => monitoring.requests.countOverload('Too many requests at once'),
     });
 
-    await bounded.register(apiRoutes, { bank, handlers, tokenVerifier });
-    await bounded.register(clearingCallback, { bank });
-    await bounded.register(cardCallback, { bank });
-    await bounded.register(topupWebhook, { bank });
+    await bounded.register(apiRoutes, { bank, features, tokenVerifier });
+    for (const { callbacks } of features)
+      if (callbacks) await bounded.register(callbacks, { bank });
     await bounded.register(backOffice, { bank, prefix: '/admin' });
   });
   await http.ready();

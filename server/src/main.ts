@@ -1,8 +1,8 @@
 import { setTimeout } from 'node:timers/promises';
-import { createTokenVerifier } from './platform/access-tokens.ts';
-import { systemClock } from './platform/clock.ts';
 import { runOnMigratedDatabase } from './cli/run-command.ts';
 import { createServer } from './create-server.ts';
+import { createTokenVerifier } from './platform/access-tokens.ts';
+import { systemClock } from './platform/clock.ts';
 import { loadProviders } from './providers/load-providers.ts';
 
 await runOnMigratedDatabase(async (settings) => {

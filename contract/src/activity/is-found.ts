@@ -36,8 +36,7 @@ function fits(term: SearchTerm, { words, codes, pots, amounts, labels, month }: 
 }
 
 function shownOfTransaction(row: Transaction): Shown {
-  const { type, state, cause, amountCents, owedCents, counterpartyName, description } = row;
-  const isCard = type === 'card';
+  const { kind, type, state, cause, amountCents, owedCents, counterpartyName, description } = row;
 
   return {
     words: [counterpartyName, description],
@@ -48,13 +47,13 @@ function shownOfTransaction(row: Transaction): Shown {
       type,
       cause,
       type !== 'internal' && state === 'booked' && row.otherPotId !== null && 'paid_from',
-      isCard && amountCents > 0 && 'refund',
-      isCard && amountCents < 0 && counterpartyName === null && 'repayment',
+      kind === 'card_refund' && 'refund',
+      kind === 'repayment' && kind,
       owedCents > 0 && 'not_covered',
       (state === 'pending' || state === 'failed') && state,
-      state === 'reversed' && (isCard ? 'released' : 'returned'),
+      state === 'reversed' && (type === 'card' ? 'released' : 'returned'),
     ],
-    month: type === 'interest' ? description.slice(-2) : undefined,
+    month: row.interestMonth?.slice(5, 7),
   };
 }
 

@@ -1,4 +1,5 @@
 import { z } from 'zod';
+import { daySchema } from '../day.ts';
 import { cents, id, instant } from '../fields.ts';
 
 export const transactionTypes = [
@@ -12,6 +13,24 @@ export const transactionTypes = [
 ] as const;
 export type TransactionType = (typeof transactionTypes)[number];
 
+/** What a transaction is, and the broader type by which Activity filters it. */
+export const typeOfKind = {
+  move: 'internal',
+  round_up: 'internal',
+  income_split: 'internal',
+  pot_change: 'internal',
+  transfer_out: 'transfer_out',
+  transfer_in: 'transfer_in',
+  ideal_payment: 'ideal_payment',
+  ideal_topup: 'ideal_topup',
+  card_payment: 'card',
+  card_refund: 'card',
+  repayment: 'card',
+  interest: 'interest',
+} as const satisfies Record<string, TransactionType>;
+export type TransactionKind = keyof typeof typeOfKind;
+export const transactionKinds = Object.keys(typeOfKind) as TransactionKind[];
+
 const failureReason = z.enum([
   'wrong_account',
   'account_closed',
@@ -23,7 +42,8 @@ const failureReason = z.enum([
 /** Why a payment failed or was reversed. */
 export type FailureReason = z.output<typeof failureReason>;
 
-const moveCause = z.enum(['round_up', 'income_split', 'pot_change']);
+export const moveCauses = ['round_up', 'income_split', 'pot_change'] as const;
+const moveCause = z.enum(moveCauses);
 /** Why a move came with a payment. */
 export type MoveCause = z.output<typeof moveCause>;
 
@@ -39,6 +59,7 @@ export const transactionSchema = z.object({
   owedCents: cents,
   /** How much of that has been repaid. Repayments go to the oldest settlement first. */
   repaidCents: cents,
+  kind: z.enum(transactionKinds),
   type: z.enum(transactionTypes),
   counterpartyName: z.string().nullable(),
   counterpartyIban: z.string().nullable(),
@@ -53,6 +74,8 @@ export const transactionSchema = z.object({
   linkedId: id.nullable(),
   /** The same in all transactions of one card payment. */
   cardPaymentId: z.string().nullable(),
+  /** The first day of the month that interest is for. */
+  interestMonth: daySchema.nullable(),
   state: z.enum(['pending', 'booked', 'failed', 'reversed']),
   failureReason: failureReason.nullable(),
   idempotencyKey: id,

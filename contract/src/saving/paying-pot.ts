@@ -1,6 +1,12 @@
-import type { Transaction } from '../activity/transaction.ts';
+import type { Transaction, TransactionKind } from '../activity/transaction.ts';
 
-/** A move has no counterparty, and neither has the repayment of a debt. */
-export function canChangePot({ state, amountCents, counterpartyName }: Transaction): boolean {
-  return state === 'booked' && amountCents < 0 && counterpartyName !== null;
+const PAYMENTS: TransactionKind[] = ['transfer_out', 'ideal_payment', 'card_payment'];
+
+/** A card payment that is wholly owed took nothing from its pot. */
+export function canChangePot({
+  kind,
+  state,
+  amountCents,
+}: Pick<Transaction, 'kind' | 'state' | 'amountCents'>): boolean {
+  return PAYMENTS.includes(kind) && state === 'booked' && amountCents < 0;
 }

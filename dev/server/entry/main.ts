@@ -1,10 +1,10 @@
 import { once } from 'node:events';
 import { databaseBeside, devDatabaseUrl, nameOf } from '../harness/databases.ts';
+import { startWorld } from '../harness/world.ts';
+import { untilAnswering } from '../stand-ins/loopback.ts';
 import { startExpo } from './expo.ts';
 import { keptClock, keptSecrets } from './kept-state.ts';
 import { requireDatabase, requireFreePort } from './preconditions.ts';
-import { untilAnswering } from '../stand-ins/loopback.ts';
-import { startWorld } from '../harness/world.ts';
 
 const ports = {
   server: await requireFreePort('PORT', 4000),

@@ -1,9 +1,9 @@
 import { createClient, type Client } from '@pots/contract';
-import { createTokenVerifier } from '@pots/server/platform/access-tokens.ts';
 import { createServer, type Server, type ServerParts } from '@pots/server/create-server.ts';
+import { createTokenVerifier } from '@pots/server/platform/access-tokens.ts';
 import { readSettings } from '@pots/server/platform/settings.ts';
-import { localSettings } from './local-settings.ts';
 import type { Env } from '../proofs/processes/server-process.ts';
+import { localSettings } from './local-settings.ts';
 import type { World } from './world.ts';
 
 export interface ExtraServer extends Server {

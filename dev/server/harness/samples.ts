@@ -1,4 +1,7 @@
 import { TERMS_VERSION, type Input } from '@pots/contract';
+import { creditTransfer } from '@pots/server/banking/transfers/credit-payee.ts';
+import { keyOfEvent } from '@pots/server/ledger/idempotency.ts';
+import type { PaymentOperation } from '@pots/server/payments/payment.ts';
 import sharp, { type Sharp } from 'sharp';
 
 /** Someone at another bank. */
@@ -20,4 +23,12 @@ export const sampleDetails: Input<'submitIdentity'> = {
 
 export function samplePicture(width: number = 64, height: number = 48): Sharp {
   return sharp({ create: { width, height, channels: 3, background: '#0B5D46' } });
+}
+
+/** An incoming transfer, for a test that goes to the ledger itself. */
+export function gift(amountCents: number = 1_00, description: string = ''): PaymentOperation {
+  return creditTransfer(
+    { amountCents, description, payerName: null, payerIban: null },
+    { key: keyOfEvent('gift', crypto.randomUUID()), from: 'clearing' },
+  );
 }

@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import type { Client, SigningKey, Transaction } from '@pots/contract';
-import type { TestBank } from './test-bank.ts';
 import { landlord } from './samples.ts';
+import type { TestBank } from './test-bank.ts';
 import type { Credentials, TestCustomer } from './test-customer.ts';
 
 interface Answer {

@@ -8,9 +8,9 @@ import {
 } from '@pots/contract';
 import type { Clock } from '@pots/server/platform/clock.ts';
 import type { Database } from '@pots/server/platform/database/database.ts';
+import type { Authorisation, Charge } from '../stand-ins/card-network.ts';
 import { temporaryDatabase } from './databases.ts';
 import { randomSecrets } from './local-settings.ts';
-import type { Authorisation, Charge } from '../stand-ins/card-network.ts';
 import { TestCustomer, type Credentials } from './test-customer.ts';
 import { TestOperator } from './test-operator.ts';
 import { TestPhone } from './test-phone.ts';

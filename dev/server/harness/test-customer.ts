@@ -10,11 +10,11 @@ import {
   type Topup,
   type Transaction,
 } from '@pots/contract';
-import { runTask } from '@pots/server/tasks.ts';
+import { runTask } from '@pots/server/features.ts';
 import type { Order } from '../stand-ins/web-shop.ts';
-import type { World } from './world.ts';
 import { sampleDetails, samplePicture } from './samples.ts';
 import type { TestPhone } from './test-phone.ts';
+import type { World } from './world.ts';
 
 export interface Credentials {
   email: string;

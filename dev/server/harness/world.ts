@@ -1,15 +1,15 @@
-import { createTokenVerifier } from '@pots/server/platform/access-tokens.ts';
 import { createServer, type Server, type ServerParts } from '@pots/server/create-server.ts';
+import { createTokenVerifier } from '@pots/server/platform/access-tokens.ts';
 import { migrate } from '@pots/server/platform/database/migrate.ts';
 import { createLog } from '@pots/server/platform/log.ts';
 import { readSettings } from '@pots/server/platform/settings.ts';
-import { localSettings } from './local-settings.ts';
-import { listenOnLoopback } from '../stand-ins/loopback.ts';
 import { createSandbox } from '../sandbox/sandbox.ts';
+import { listenOnLoopback } from '../stand-ins/loopback.ts';
 import { openMailbox, type Mailbox } from '../stand-ins/mailbox.ts';
 import { openOutsideDatabase } from '../stand-ins/outside.ts';
 import type { SandboxClock } from '../stand-ins/sandbox-clock.ts';
 import { asProviders, createStandIns, type StandIns } from '../stand-ins/stand-ins.ts';
+import { localSettings } from './local-settings.ts';
 
 export interface WorldOptions {
   databaseUrl: string;

@@ -1,10 +1,10 @@
 import type { Clock } from '@pots/server/platform/clock.ts';
 import { openPool } from '@pots/server/platform/database/database.ts';
+import type { Settings } from '@pots/server/platform/settings.ts';
 import type { CardOrder } from '@pots/server/providers/card-processor.ts';
 import type { OutgoingTransfer, TransferOutcome } from '@pots/server/providers/clearing.ts';
 import type { IdealPayment } from '@pots/server/providers/ideal-provider.ts';
 import type { SchemeRequest } from '@pots/server/providers/ideal-scheme.ts';
-import type { Settings } from '@pots/server/platform/settings.ts';
 import {
   CamelCasePlugin,
   Kysely,

@@ -1,5 +1,5 @@
-import { paymentLink } from '@pots/dev-server/stand-ins/web-shop.ts';
 import { landlord } from '@pots/dev-server/harness/samples.ts';
+import { paymentLink } from '@pots/dev-server/stand-ins/web-shop.ts';
 import { openLink } from '../phone.ts';
 import { signed, type Journey, type Stage } from './action.ts';
 

@@ -1,3 +1,4 @@
+import assert from 'node:assert/strict';
 import {
   endpointNames,
   endpoints,
@@ -7,27 +8,31 @@ import {
   SIGNATURE_HEADER,
   type Endpoint,
   type EndpointName,
+  type Receipt,
 } from '@pots/contract';
 import type {
   FastifyInstance,
   FastifyRequest,
-  preParsingAsyncHookHandler,
   onRequestHookHandler,
+  preParsingAsyncHookHandler,
 } from 'fastify';
-import { visitorOf, type Visitor } from '../platform/http/visitor.ts';
-import type { TokenSubject, TokenVerifier } from '../platform/access-tokens.ts';
-import { loadCaller, type Caller } from '../identity/auth/callers.ts';
-import { confirmedCaller } from '../identity/auth/confirmations.ts';
 import type { Bank } from '../bank/bank.ts';
+import type { Feature } from '../bank/feature.ts';
+import type { Caller } from '../bank/handler.ts';
+import { loadCaller, unlessSignedOut } from '../identity/auth/callers.ts';
+import { confirmedCaller } from '../identity/auth/confirmations.ts';
+import { bookPayment } from '../payments/booking.ts';
+import type { PaymentOperation } from '../payments/payment.ts';
+import type { TokenSubject, TokenVerifier } from '../platform/access-tokens.ts';
 import { createFileQueue, type FileQueue } from '../platform/http/file-queue.ts';
-import type { Handlers } from '../bank/handler.ts';
 import { checked, faultyField } from '../platform/http/problems.ts';
 import { sendFile, type OutgoingFile } from '../platform/http/send-file.ts';
+import { visitorOf, type Visitor } from '../platform/http/visitor.ts';
 import { createUploadGate, UPLOAD_TYPE } from './upload-gate.ts';
 
 interface Api {
   bank: Bank;
-  handlers: Handlers;
+  features: Feature[];
   tokenVerifier: TokenVerifier;
 }
 
@@ -56,18 +61,35 @@ export async function apiRoutes(http: FastifyInstance, api: Api): Promise<void> 
 
 function addRoute(
   http: FastifyInstance,
-  { bank, handlers, tokenVerifier }: Api,
+  { bank, features, tokenVerifier }: Api,
   name: EndpointName,
   { uploadGate, inTurn }: Gates,
 ): void {
   const endpoint: Endpoint = endpoints[name];
   const isOpen = endpoint.access === 'anyone';
   // The checks below establish what the handler's own type asks for.
-  const handle = handlers[name] as (
+  const handle = features.find(({ handlers }) => handlers?.[name])?.handlers?.[name] as (
     bank: Bank,
     input: unknown,
     caller: Caller | Visitor,
   ) => Promise<unknown>;
+
+  const operationOf = features.find(({ operations }) => operations?.[name])?.operations?.[name] as
+    ((input: unknown) => PaymentOperation) | undefined;
+  assert.ok(
+    !operationOf ||
+      (endpoint.access === 'accountHolder' && !endpoint.signed && !endpoint.refusesNewPhones),
+    `${name} needs a handler, because the ledger checks no more than that the phone is signed in`,
+  );
+
+  /** Spares a round trip: the token names the account, and the ledger checks the phone. */
+  async function book(subject: TokenSubject, operation: PaymentOperation): Promise<Receipt> {
+    const accountId = subject.accountId ?? (await loadCaller(bank, subject)).accountId;
+    if (!accountId) throw new Refusal('not_approved');
+
+    const precondition = unlessSignedOut({ phoneId: subject.phoneId });
+    return bookPayment(bank, accountId, { ...operation, precondition });
+  }
 
   async function admit(subject: TokenSubject): Promise<Caller> {
     const caller = await loadCaller(bank, subject);
@@ -102,6 +124,7 @@ function addRoute(
       const sent = sentInput(endpoint, request);
       const input = checked(endpoint.input, sent);
       if (isOpen) return handle(bank, input, visitorOf(request));
+      if (operationOf) return book(request.getDecorator('subject'), operationOf(input));
 
       const caller = await callerOf(request, sent);
       if (!endpoint.fileTypes) return handle(bank, input, caller);

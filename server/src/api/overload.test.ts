@@ -1,12 +1,12 @@
 import { once } from 'node:events';
 import { request } from 'node:http';
-import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { test, times } from '@pots/dev-server/harness';
 import { startExtraServer, type ExtraServer } from '@pots/dev-server/harness/extra-server.ts';
+import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { sql } from 'kysely';
 import { expect, vi } from 'vitest';
-import { Overloaded } from '../platform/overloaded.ts';
 import { TOPUP_WEBHOOK_PATH } from '../banking/topups/webhook.ts';
+import { Overloaded } from '../platform/overloaded.ts';
 
 /** A request that anyone may send, and that needs one database connection. */
 function webhook({ url }: ExtraServer, signal?: AbortSignal) {

@@ -1,10 +1,10 @@
 import { finished } from 'node:stream';
 import type { FastifyRequest, preParsingAsyncHookHandler } from 'fastify';
-import { countAttempt } from '../identity/attempts/attempts.ts';
-import type { TokenSubject } from '../platform/access-tokens.ts';
-import { loadCaller } from '../identity/auth/callers.ts';
 import type { Bank } from '../bank/bank.ts';
+import { countAttempt } from '../identity/attempts/attempts.ts';
+import { loadCaller } from '../identity/auth/callers.ts';
 import { recoveryOf } from '../identity/recovery/selfie.ts';
+import type { TokenSubject } from '../platform/access-tokens.ts';
 import { createPlaces } from '../platform/http/places.ts';
 import { faultyField } from '../platform/http/problems.ts';
 

@@ -1,8 +1,8 @@
 import { ending, test } from '@pots/dev-server/harness';
 import { TestOperator } from '@pots/dev-server/harness/test-operator.ts';
 import { expect } from 'vitest';
-import { DAY_MS, HOUR_MS, MINUTE_MS } from '../platform/clock.ts';
 import { inviteOperator } from '../identity/operators/invitations.ts';
+import { DAY_MS, HOUR_MS, MINUTE_MS } from '../platform/clock.ts';
 
 test('an invitation makes one operator, also when two people have opened it', async ({ bank }) => {
   const link = await inviteOperator(bank.server.bank);

@@ -1,9 +1,9 @@
 import type { CookieSerializeOptions } from '@fastify/cookie';
 import type { FastifyReply, FastifyRequest } from 'fastify';
 import type { Bank } from '../bank/bank.ts';
-import { SECOND_MS } from '../platform/clock.ts';
 import { KNOWN_BROWSER_MS, rememberBrowser } from '../identity/operators/known-browsers.ts';
 import { operatorOfSession, startSession, type Operator } from '../identity/operators/sessions.ts';
+import { SECOND_MS } from '../platform/clock.ts';
 import type { Settings } from '../platform/settings.ts';
 
 export const SESSION_COOKIE = 'pots_operator';

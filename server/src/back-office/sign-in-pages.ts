@@ -1,8 +1,8 @@
 import { html } from 'hono/html';
 import type { Form } from './forms.ts';
 import type { Html } from './html.ts';
-import { field, notice } from './parts.ts';
 import type { Page } from './page.ts';
+import { field, notice } from './parts.ts';
 
 export function signInPage(form: Form): Page {
   return formPage(form, {

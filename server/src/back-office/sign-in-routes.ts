@@ -1,13 +1,17 @@
 import { parseCode, parseEmail, parseName, parsePassword, Refusal, ruled } from '@pots/contract';
 import type { FastifyInstance, FastifyRequest } from 'fastify';
 import { z } from 'zod';
-import { visitorOf } from '../platform/http/visitor.ts';
 import type { Bank } from '../bank/bank.ts';
-import { checked } from '../platform/http/problems.ts';
 import { isOpenInvitation } from '../identity/operators/invitations.ts';
 import { findPasswordReset, startPasswordReset } from '../identity/operators/password-resets.ts';
 import { endSession } from '../identity/operators/sessions.ts';
-import { confirmOperator, startJoining, startOperatorLogIn } from '../identity/operators/sign-in.ts';
+import {
+  confirmOperator,
+  startJoining,
+  startOperatorLogIn,
+} from '../identity/operators/sign-in.ts';
+import { checked } from '../platform/http/problems.ts';
+import { visitorOf } from '../platform/http/visitor.ts';
 import { emptyForm, submitForm } from './forms.ts';
 import { sendPage } from './page.ts';
 import { browserToken, cookieOptions, SESSION_COOKIE, sessionToken, signIn } from './session.ts';

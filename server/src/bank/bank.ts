@@ -1,15 +1,16 @@
 import type { Pool } from 'pg';
 import type { Logger } from 'pino';
+import type { Subscription } from '../ledger/events.ts';
+import { openLedger, type Ledger } from '../ledger/ledger.ts';
 import { createAccessTokenSigner, type AccessTokenSigner } from '../platform/access-tokens.ts';
 import type { Clock } from '../platform/clock.ts';
 import { openDatabase, type Database } from '../platform/database/database.ts';
 import { openKeyedPool } from '../platform/database/keyed-pool.ts';
 import { openJobs, type Jobs } from '../platform/jobs/jobs.ts';
-import { openLedger, type Ledger } from '../ledger/ledger.ts';
 import { createLog } from '../platform/log.ts';
 import { createMailer, type Mailer } from '../platform/mail/mailer.ts';
-import type { Providers } from '../providers/providers.ts';
 import type { Settings } from '../platform/settings.ts';
+import type { Providers } from '../providers/providers.ts';
 
 export interface BankParts {
   settings: Settings;
@@ -29,13 +30,16 @@ export interface Bank extends Required<BankParts>, AsyncDisposable {
   signAccessToken: AccessTokenSigner;
 }
 
-export async function openBank(parts: BankParts): Promise<Bank> {
+export async function openBank(
+  parts: BankParts,
+  { taskNames, subscriptions }: { taskNames: string[]; subscriptions: Subscription[] },
+): Promise<Bank> {
   const { settings, clock, providers, log = createLog(settings.logLevel) } = parts;
 
-  const jobs = await openJobs(settings.databaseUrl, log);
+  const jobs = await openJobs(settings.databaseUrl, log, taskNames);
   const db = openDatabase(settings.databaseUrl, log);
   const lookups = openKeyedPool(settings.databaseUrl, log, { name: 'pots-lookups', max: 2 });
-  const ledger = openLedger(settings.databaseUrl, { clock, jobs, log });
+  const ledger = openLedger(settings.databaseUrl, { clock, jobs, log, subscriptions });
   const mailer = createMailer(settings);
 
   return {

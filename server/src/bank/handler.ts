@@ -1,8 +1,21 @@
 import type { CheckedInput, EndpointName, Endpoints, Output } from '@pots/contract';
-import type { Visitor } from '../platform/http/visitor.ts';
-import type { AccountHolder, Caller } from '../identity/auth/callers.ts';
-import type { Bank } from './bank.ts';
+import type { TokenSubject } from '../platform/access-tokens.ts';
 import type { OutgoingFile } from '../platform/http/send-file.ts';
+import type { Visitor } from '../platform/http/visitor.ts';
+import type { Bank } from './bank.ts';
+
+/** The signed-in phone behind a request. */
+export interface Caller extends Omit<TokenSubject, 'accountId'> {
+  passcodeKey: string | null;
+  biometricKey: string | null;
+  badSignatures: number;
+  /** Set for as long as the phone is new. */
+  newUntil: Date | null;
+  /** Null until the customer is approved. */
+  accountId: string | null;
+}
+
+export type AccountHolder = Caller & { accountId: string };
 
 interface CallerByAccess {
   anyone: Visitor;

@@ -1,6 +1,6 @@
+import { resealPhotos } from '../identity/onboarding/reseal-photos.ts';
 import { openDatabase } from '../platform/database/database.ts';
 import { createLog } from '../platform/log.ts';
-import { resealPhotos } from '../identity/onboarding/reseal-photos.ts';
 import { runOnMigratedDatabase } from './run-command.ts';
 
 await runOnMigratedDatabase(async (settings) => {

@@ -1,9 +1,9 @@
 import { parseEmail } from '@pots/contract';
+import { allOperators } from '../identity/operators/operators.ts';
+import { offerPasswordReset } from '../identity/operators/password-resets.ts';
 import { systemClock } from '../platform/clock.ts';
 import { openDatabase } from '../platform/database/database.ts';
 import { createLog } from '../platform/log.ts';
-import { allOperators } from '../identity/operators/operators.ts';
-import { offerPasswordReset } from '../identity/operators/password-resets.ts';
 import { SettingsError } from '../platform/settings.ts';
 import { runOnMigratedDatabase } from './run-command.ts';
 

@@ -1,18 +1,22 @@
 import { randomUUIDv7 as newId } from 'node:crypto';
 import { dayOf } from '@pots/contract';
 import type { Database } from '../platform/database/database.ts';
-import { entry, type BankBook } from './entry.ts';
+import { postingsBetween } from './entry.ts';
 
 /** Books money that belongs to no customer. It touches no balance, so it needs no lock. */
 export async function bookBankEntry(
   transaction: Database,
   amountCents: number,
-  route: { from: BankBook; to: BankBook },
+  route: { from: string; to: string },
   now: Date,
 ): Promise<void> {
   const entryId = newId();
   const days = { bookingDay: dayOf(now), valueDay: dayOf(now) };
-  const postings = entry(amountCents, route).map((posting) => ({ entryId, ...posting, ...days }));
+  const postings = postingsBetween(amountCents, route).map((side) => ({
+    entryId,
+    ...side,
+    ...days,
+  }));
 
   await transaction
     .insertInto('entries')

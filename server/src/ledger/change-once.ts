@@ -1,7 +1,16 @@
-import { Refusal, type AccountState } from '@pots/contract';
-import type { Database } from '../platform/database/database.ts';
+import { Refusal, type AccountState, type RefusalCode } from '@pots/contract';
+import { readAll } from '../platform/database/bulk-read.ts';
+import { writeAll } from '../platform/database/bulk-write.ts';
+import { connectionOf, type Database } from '../platform/database/database.ts';
 import { withAccountLock } from './account-lock.ts';
-import { refusalOfRepeat, type KeyResult, type Once } from './idempotency.ts';
+import {
+  readKeyResult,
+  refusalOfRepeat,
+  saveKeyResult,
+  type IdempotencyKey,
+  type KeyResult,
+  type UsedKey,
+} from './idempotency.ts';
 
 /**
  * Uses up a key without moving money, unless it was used before, and returns what stands for it.
@@ -10,21 +19,18 @@ import { refusalOfRepeat, type KeyResult, type Once } from './idempotency.ts';
 export async function claimKey(
   transaction: Database,
   accountId: string,
-  claim: Omit<KeyResult, 'transactionId'>,
-): Promise<KeyResult & { isNew: boolean }> {
-  const earlier = await transaction
-    .selectFrom('idempotencyKeys')
-    .selectAll()
-    .where((where) => where.and({ accountId, key: claim.key, origin: claim.origin }))
-    .executeTakeFirst();
-  if (earlier) return { ...earlier, isNew: false };
+  key: Omit<UsedKey, 'paymentId' | 'refusalCode'>,
+  judge: () => Promise<RefusalCode | null> | RefusalCode | null = () => null,
+): Promise<KeyResult> {
+  const connection = connectionOf(transaction);
 
-  await transaction
-    .insertInto('idempotencyKeys')
-    .values({ accountId, ...claim })
-    .execute();
+  const [earlier] = await readAll(connection, [readKeyResult(key)(accountId)]);
+  if (earlier) return earlier;
 
-  return { ...claim, transactionId: null, isNew: true };
+  const result = { ...key, accountId, paymentId: null, refusalCode: await judge() };
+  await writeAll(connection, [saveKeyResult(result)]);
+
+  return result;
 }
 
 /**
@@ -34,28 +40,20 @@ export async function claimKey(
 export async function changeOnce(
   db: Database,
   accountId: string,
-  once: Once,
+  key: IdempotencyKey,
   change: (transaction: Database, state: AccountState) => Promise<unknown>,
 ): Promise<void> {
-  const refusal = await withAccountLock(db, accountId, async (transaction, state) => {
-    const result = await claimKey(transaction, accountId, { ...once, refusalCode: null });
-    if (!result.isNew) return refusalOfRepeat(result, once);
+  const result = await withAccountLock(db, accountId, (transaction, state) =>
+    claimKey(transaction, accountId, key, () =>
+      change(transaction, state).then(() => null, asFinalRefusal),
+    ),
+  );
 
-    try {
-      await change(transaction, state);
-      return null;
-    } catch (error) {
-      const isResult = error instanceof Refusal && error.toProblem().status < 500;
-      if (!isResult) throw error;
-
-      await transaction
-        .updateTable('idempotencyKeys')
-        .set({ refusalCode: error.code })
-        .where((where) => where.and({ accountId, key: once.key, origin: once.origin }))
-        .execute();
-      return error.code;
-    }
-  });
-
+  const refusal = refusalOfRepeat(result, key);
   if (refusal) throw new Refusal(refusal);
+}
+
+function asFinalRefusal(error: unknown): RefusalCode {
+  if (error instanceof Refusal && error.toProblem().status < 500) return error.code;
+  throw error;
 }

@@ -1,11 +1,13 @@
 import { dayOf } from '@pots/contract';
 import type { Pool, PoolClient } from 'pg';
 import type { Clock } from '../platform/clock.ts';
+import { writeAll } from '../platform/database/bulk-write.ts';
 import type { Jobs } from '../platform/jobs/jobs.ts';
-import { Draft, type Outcome } from './draft.ts';
-import { loadBatch, type Submission, type WhenLocked } from './load-batch.ts';
-import { newOrderedId as newId } from './ordered-id.ts';
-import { writeDraft } from './write-draft.ts';
+import type { Draft } from './draft.ts';
+import type { Subscription } from './events.ts';
+import type { Outcome } from './operation.ts';
+import { readBatch, type Submission, type WhenLocked } from './read-batch.ts';
+import { runOperation } from './run-operation.ts';
 
 // With a name, pg sends it together with the statements behind it.
 const BEGIN = { name: 'begin', text: 'begin' };
@@ -14,6 +16,7 @@ interface Dependencies {
   pool: Pool;
   clock: Clock;
   jobs: Jobs;
+  subscriptions: Subscription[];
 }
 
 /**
@@ -24,7 +27,7 @@ export async function commitBatch(
   dependencies: Dependencies,
   batch: Submission[],
   whenLocked: WhenLocked,
-): Promise<(Outcome | undefined)[]> {
+): Promise<(Outcome<unknown> | undefined)[]> {
   const client = await dependencies.pool.connect();
 
   try {
@@ -39,29 +42,24 @@ export async function commitBatch(
 }
 
 async function transact(
-  { clock, jobs }: Dependencies,
+  { clock, jobs, subscriptions }: Dependencies,
   client: PoolClient,
   batch: Submission[],
   whenLocked: WhenLocked,
-): Promise<(Outcome | undefined)[]> {
-  const [, { accounts, claimedRequests }] = await Promise.all([
-    client.query(BEGIN),
-    loadBatch(client, batch, whenLocked),
-  ]);
+): Promise<(Outcome<unknown> | undefined)[]> {
+  const [, loaded] = await Promise.all([client.query(BEGIN), readBatch(client, batch, whenLocked)]);
 
   const now = clock.now();
-  const draft = new Draft({ now: now.toISOString(), today: dayOf(now), newId, claimedRequests });
-  const outcomes = batch.map(({ accountId, command }) => {
-    const account = accounts.get(accountId);
-    return account && draft.run(account, command);
-  });
+  const time = { now: now.toISOString(), today: dayOf(now) };
+  const draft: Draft = { writes: [], tasks: new Set(), subscriptions };
+  const outcomes = loaded.map((one) => one && runOperation(one, draft, time));
 
   for (const task of draft.tasks) {
     await jobs.wake(task, { executeSql: (text, values) => client.query(text, values) });
   }
 
   // If the write fails, PostgreSQL turns the commit behind it into a rollback.
-  await Promise.all([client.query(writeDraft(draft)), client.query('commit')]);
+  await Promise.all([writeAll(client, draft.writes), client.query('commit')]);
 
   return outcomes;
 }

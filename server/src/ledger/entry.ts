@@ -1,40 +1,62 @@
-/** The bank's side of the books. These store no balance, so no payment queues on them. */
-export type BankBook =
-  /** Left a pot, and has not reached its payee yet. */
-  | 'in_flight'
-  | 'clearing'
-  /** Transfers between two of our customers. It is zero once both halves are booked. */
-  | 'between_customers'
-  | 'ideal'
-  | 'card'
-  | 'interest'
-  /** What a customer's card payments took beyond what their pots held. */
-  | 'owed'
-  /** Arrived, and belongs to no customer. */
-  | 'suspense';
+import assert from 'node:assert/strict';
+import type { Day } from '@pots/contract';
+import type { Account } from './account.ts';
 
-export type Place = BankBook | { id: string };
+/** A pot, or the name of a book on the bank's side. A book stores no balance to queue on. */
+export type LedgerAccount<Book extends string = string> = Book | { id: string };
 
 export interface Posting {
-  book: BankBook | 'pot';
+  /** "pot" for a pot. */
+  book: string;
   potId: string | null;
   amountCents: number;
 }
 
-/** The postings of one movement. They sum to zero. */
-export type Entry = Posting[];
+/** One movement of money. Its postings sum to zero. */
+export interface Entry {
+  /** The step of the payment that it books. */
+  kind: string;
+  paymentId: string;
+  postings: Posting[];
+  /** The day from which it counts, where that is before the day on which it is booked. */
+  valueDay?: Day | undefined;
+}
 
-export function entry(amountCents: number, { from, to }: { from: Place; to: Place }): Entry {
+export function posting(to: LedgerAccount, amountCents: number): Posting {
+  return typeof to === 'string'
+    ? { book: to, potId: null, amountCents }
+    : { book: 'pot', potId: to.id, amountCents };
+}
+
+export function postingsBetween(
+  amountCents: number,
+  { from, to }: { from: LedgerAccount; to: LedgerAccount },
+): Posting[] {
+  assert.ok(amountCents > 0, 'An amount must be positive');
+
   return [posting(from, -amountCents), posting(to, amountCents)];
 }
 
-/** An entry with more than two sides. Those of zero cents are left out. */
-export function splitEntry(sides: [place: Place, amountCents: number][]): Entry {
-  return sides.filter(([, cents]) => cents !== 0).map((side) => posting(...side));
-}
+/** The account after an entry. It throws on one that the books must never hold, whoever made it. */
+export function applyEntry(account: Account, { postings }: Pick<Entry, 'postings'>): Account {
+  const pots = [...account.pots];
+  let sum = 0;
 
-function posting(place: Place, amountCents: number): Posting {
-  return typeof place === 'string'
-    ? { book: place, potId: null, amountCents }
-    : { book: 'pot', potId: place.id, amountCents };
+  for (const { potId, amountCents } of postings) {
+    assert.ok(
+      Number.isSafeInteger(amountCents) && amountCents !== 0,
+      'A posting must be whole cents, and not zero',
+    );
+    sum += amountCents;
+    if (potId === null) continue;
+
+    const slot = pots.findIndex(({ id }) => id === potId);
+    const pot = pots[slot];
+    assert.ok(pot, "A posting must be to one of the account's live pots");
+    assert.ok(pot.balanceCents + amountCents >= 0, 'A pot must not go below zero');
+    pots[slot] = { ...pot, balanceCents: pot.balanceCents + amountCents };
+  }
+  assert.ok(postings.length > 0 && sum === 0, 'The postings of an entry must sum to zero');
+
+  return { ...account, pots };
 }

@@ -1,30 +1,33 @@
 import pLimit from 'p-limit';
 import type { Logger } from 'pino';
 import { Overloaded } from '../platform/overloaded.ts';
-import type { Outcome } from './draft.ts';
-import type { Submission, WhenLocked } from './load-batch.ts';
+import type { Outcome } from './operation.ts';
+import type { Submission, WhenLocked } from './read-batch.ts';
 
-/** Batches in flight. */
-export const LANES = 3;
-/** Accounts that may be waiting for another transaction's lock, or being retried, at one time. */
-export const SIDE_LANES = 4;
+export const CONCURRENT_BATCHES = 3;
+/** Operations that may be waiting for another transaction's lock, or being retried, at one time. */
+export const CONCURRENT_RETRIES = 4;
 // A larger batch leaves the server idle while PostgreSQL writes it.
-const BATCH_COMMANDS = 50;
-const CROWD_ACCOUNTS = 25;
-const UNANSWERED_COMMANDS = 10_000;
+const BATCH_SIZE = 50;
+const MANY_ACCOUNTS = 25;
+const MAX_UNANSWERED = 10_000;
 
-type Commit = (batch: Submission[], whenLocked: WhenLocked) => Promise<(Outcome | undefined)[]>;
-type Ticket = Submission & { answer: PromiseWithResolvers<Outcome> };
+type Commit = (
+  batch: Submission[],
+  whenLocked: WhenLocked,
+) => Promise<(Outcome<unknown> | undefined)[]>;
+type Ticket = Submission & { answer: PromiseWithResolvers<Outcome<unknown>> };
 
 /**
- * Lets commands that arrive together share a database transaction. There is no timer: whatever
- * queued while the lanes were busy is the next batch. An account is in one batch at a time.
+ * Lets operations that arrive together share a database transaction. There is no timer: whatever
+ * queued during the last batch is the next one. An account has one operation in flight at a time,
+ * so each reads what the one before it wrote, and a busy account starves no other.
  */
 export class GroupCommit {
   readonly #queued = new Map<string, Ticket[]>();
   readonly #busyAccounts = new Set<string>();
-  readonly #sideLane = pLimit(SIDE_LANES);
-  #freeLanes = LANES;
+  readonly #retrySlot = pLimit(CONCURRENT_RETRIES);
+  #freeSlots = CONCURRENT_BATCHES;
   #unanswered = 0;
   #isFillPlanned = false;
 
@@ -36,12 +39,12 @@ export class GroupCommit {
     this.#log = log;
   }
 
-  async submit({ accountId, command }: Submission): Promise<Outcome> {
-    if (this.#unanswered >= UNANSWERED_COMMANDS) throw new Overloaded('The ledger queue is full');
+  async submit({ accountId, operation }: Submission): Promise<Outcome<unknown>> {
+    if (this.#unanswered >= MAX_UNANSWERED) throw new Overloaded('The ledger queue is full');
 
-    const answer = Promise.withResolvers<Outcome>();
+    const answer = Promise.withResolvers<Outcome<unknown>>();
     const queue = this.#queued.get(accountId) ?? [];
-    queue.push({ accountId, command, answer });
+    queue.push({ accountId, operation, answer });
     this.#queued.set(accountId, queue);
     this.#planFill();
 
@@ -60,37 +63,37 @@ export class GroupCommit {
 
     setImmediate(() => {
       this.#isFillPlanned = false;
-      this.#fillLanes();
+      this.#startBatches();
     });
   }
 
-  #fillLanes(): void {
+  #startBatches(): void {
     while (this.#mayStartBatch()) {
       const batch = this.#takeBatch();
       if (batch.length === 0) return;
 
-      void this.#runInLane(batch);
+      void this.#runBatch(batch);
     }
   }
 
-  /** The last lane is for a crowd. One more small batch would only slow down those under way. */
+  /** The last batch starts only when many accounts are queued: a small one slows the others down. */
   #mayStartBatch(): boolean {
-    const isCrowded = this.#queued.size >= CROWD_ACCOUNTS;
+    const areManyQueued = this.#queued.size >= MANY_ACCOUNTS;
 
-    return this.#freeLanes > (isCrowded ? 0 : 1);
+    return this.#freeSlots > (areManyQueued ? 0 : 1);
   }
 
   #takeBatch(): Ticket[] {
     const batch: Ticket[] = [];
 
     for (const [accountId, queue] of this.#queued) {
-      if (batch.length === BATCH_COMMANDS) break;
+      if (batch.length === BATCH_SIZE) break;
       if (this.#busyAccounts.has(accountId)) continue;
 
-      batch.push(...queue.splice(0, BATCH_COMMANDS - batch.length));
+      batch.push(...queue.splice(0, 1));
       this.#busyAccounts.add(accountId);
 
-      // What is left goes to the back, so that one busy account starves no other.
+      // What is left goes to the back.
       this.#queued.delete(accountId);
       if (queue.length > 0) this.#queued.set(accountId, queue);
     }
@@ -98,35 +101,32 @@ export class GroupCommit {
     return batch;
   }
 
-  async #runInLane(batch: Ticket[]): Promise<void> {
-    this.#freeLanes -= 1;
+  async #runBatch(batch: Ticket[]): Promise<void> {
+    this.#freeSlots -= 1;
     const left = await this.#commitAndAnswer(batch, 'skip').catch((err: unknown) => {
-      this.#log.warn({ err }, 'a ledger batch failed; retrying its commands one by one');
+      this.#log.warn({ err }, 'a ledger batch failed; retrying its operations one by one');
       return batch;
     });
-    this.#freeLanes += 1;
+    this.#freeSlots += 1;
 
-    const leftByAccount = Map.groupBy(left, ({ accountId }) => accountId);
-    for (const { accountId } of batch) {
-      if (!leftByAccount.has(accountId)) this.#busyAccounts.delete(accountId);
+    for (const ticket of batch) {
+      if (left.includes(ticket)) void this.#retryAlone(ticket);
+      else this.#busyAccounts.delete(ticket.accountId);
     }
-    for (const [accountId, tickets] of leftByAccount) void this.#runAside(accountId, tickets);
 
     this.#planFill();
   }
 
-  /** One command at a time, so that neither a held lock nor a faulty command stalls the rest. */
-  async #runAside(accountId: string, tickets: Ticket[]): Promise<void> {
-    for (const ticket of tickets) {
-      try {
-        const left = await this.#sideLane(() => this.#commitAndAnswer([ticket], 'wait'));
-        if (left.length > 0) ticket.answer.resolve({ refusal: 'not_found' });
-      } catch (error) {
-        ticket.answer.reject(error);
-      }
+  /** In a transaction of its own, so that neither a held lock nor a fault stalls the rest. */
+  async #retryAlone(ticket: Ticket): Promise<void> {
+    try {
+      const left = await this.#retrySlot(() => this.#commitAndAnswer([ticket], 'wait'));
+      if (left.length > 0) ticket.answer.resolve({ refusal: 'not_found', pots: [] });
+    } catch (error) {
+      ticket.answer.reject(error);
     }
 
-    this.#busyAccounts.delete(accountId);
+    this.#busyAccounts.delete(ticket.accountId);
     this.#planFill();
   }
 

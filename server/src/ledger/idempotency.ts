@@ -1,11 +1,14 @@
 import { hash } from 'node:crypto';
 import { canonicalRequest, type EndpointName, type RefusalCode } from '@pots/contract';
-import { parse, v5 as deriveId } from 'uuid';
+import { v5 as deriveId, parse } from 'uuid';
+import { oneRow } from '../platform/database/bulk-read.ts';
+import { defineInsert } from '../platform/database/bulk-write.ts';
+import { defineRead } from './operation.ts';
 
 const BANK_KEY_NAMESPACE = parse('4d0f0a52-6f0b-4f5e-9c53-1f6f5b0e7a21');
 
-/** What makes a command happen once, however often it is submitted. */
-export interface Once {
+/** What makes an operation happen once, however often it is submitted. */
+export interface IdempotencyKey {
   /** The bank's keys stand apart, so that no customer can use one up ahead of its payment. */
   origin: 'customer' | 'bank';
   key: string;
@@ -14,21 +17,43 @@ export interface Once {
 
 /** What came of a key. It is kept for good. */
 export interface KeyResult {
-  origin: Once['origin'];
-  key: string;
+  /** Null for a key that was voided before any request used it. */
   requestHash: string | null;
-  transactionId: string | null;
+  paymentId: string | null;
   refusalCode: RefusalCode | null;
 }
 
-export function oncePerRequest(name: EndpointName, input: { idempotencyKey: string }): Once {
+type KeyName = Pick<IdempotencyKey, 'origin' | 'key'>;
+export type UsedKey = KeyName & KeyResult;
+
+export const readKeyResult = defineRead<KeyName, KeyResult | null>(
+  { key: 'uuid', origin: 'key_origin' },
+  oneRow(`
+    select request_hash as "requestHash", payment_id as "paymentId", refusal_code as "refusalCode"
+    from idempotency_keys as used
+    where (account_id, used.key, used.origin) = (wanted."accountId", wanted.key, wanted.origin)`),
+);
+
+export const saveKeyResult = defineInsert<UsedKey & { accountId: string }>('idempotency_keys', {
+  accountId: 'uuid',
+  key: 'uuid',
+  origin: 'key_origin',
+  requestHash: 'text',
+  paymentId: 'uuid',
+  refusalCode: 'text',
+});
+
+export function keyOfRequest(
+  name: EndpointName,
+  input: { idempotencyKey: string },
+): IdempotencyKey {
   const requestHash = hash('sha256', canonicalRequest(name, input), 'base64url');
 
   return { origin: 'customer', key: input.idempotencyKey, requestHash };
 }
 
 /** For something that happened outside. The same id with other content is refused. */
-export function oncePerEvent(source: string, id: string, content: string = ''): Once {
+export function keyOfEvent(source: string, id: string, content: string = ''): IdempotencyKey {
   return {
     origin: 'bank',
     key: deriveId(Buffer.from(`${source} ${id}`), BANK_KEY_NAMESPACE),
@@ -37,7 +62,7 @@ export function oncePerEvent(source: string, id: string, content: string = ''): 
 }
 
 /** The refusal that a repeat of a key gets, if any. */
-export function refusalOfRepeat(earlier: KeyResult, repeat: Once): RefusalCode | null {
+export function refusalOfRepeat(earlier: KeyResult, repeat: IdempotencyKey): RefusalCode | null {
   if (earlier.requestHash === null) return 'idempotency_key_voided';
   if (earlier.requestHash !== repeat.requestHash) return 'idempotency_key_reused';
 

@@ -1,18 +1,18 @@
-import { Refusal, type Receipt } from '@pots/contract';
 import type { Logger } from 'pino';
 import type { Clock } from '../platform/clock.ts';
 import { openKeyedPool } from '../platform/database/keyed-pool.ts';
 import type { Jobs } from '../platform/jobs/jobs.ts';
-import type { Command } from './commands.ts';
 import { commitBatch } from './commit-batch.ts';
-import type { Outcome } from './draft.ts';
-import { GroupCommit, LANES, SIDE_LANES } from './group-commit.ts';
+import type { Subscription } from './events.ts';
+import { CONCURRENT_BATCHES, CONCURRENT_RETRIES, GroupCommit } from './group-commit.ts';
+import type { Operation, Outcome } from './operation.ts';
 
 /** The only way to change a balance. Nothing is answered before its commit is durable. */
 export interface Ledger {
-  submit(accountId: string, command: Command): Promise<Outcome>;
-  /** As `submit`, for a command that has a transaction. A refusal is thrown. */
-  book(accountId: string, command: Command): Promise<Receipt>;
+  submit<Payment extends { id: string }>(
+    accountId: string,
+    operation: Operation<Payment>,
+  ): Promise<Outcome<Payment>>;
   close(): Promise<void>;
 }
 
@@ -20,29 +20,21 @@ export const LEDGER_CONNECTION_NAME = 'pots-ledger';
 
 export function openLedger(
   databaseUrl: string,
-  { clock, jobs, log }: { clock: Clock; jobs: Jobs; log: Logger },
+  { log, ...parts }: { clock: Clock; jobs: Jobs; log: Logger; subscriptions: Subscription[] },
 ): Ledger {
   const pool = openKeyedPool(databaseUrl, log, {
     name: LEDGER_CONNECTION_NAME,
-    max: LANES + SIDE_LANES,
+    max: CONCURRENT_BATCHES + CONCURRENT_RETRIES,
   });
 
   const queue = new GroupCommit(
-    (batch, whenLocked) => commitBatch({ pool, clock, jobs }, batch, whenLocked),
+    (batch, whenLocked) => commitBatch({ pool, ...parts }, batch, whenLocked),
     log,
   );
 
   return {
-    submit: (accountId, command) => queue.submit({ accountId, command }),
-
-    async book(accountId, command) {
-      const { refusal, receipt } = await queue.submit({ accountId, command });
-      if (refusal) throw new Refusal(refusal);
-      if (!receipt) throw new Error(`A ${command.kind} made no transaction`);
-
-      return receipt;
-    },
-
+    submit: <Payment extends { id: string }>(accountId: string, operation: Operation<Payment>) =>
+      queue.submit({ accountId, operation }) as Promise<Outcome<Payment>>,
     close: () => pool.end(),
   };
 }

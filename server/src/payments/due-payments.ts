@@ -1,12 +1,11 @@
 import { limits } from '@pots/contract';
 import { sql } from 'kysely';
 import type { Bank } from '../bank/bank.ts';
+import type { Worker } from '../bank/feature.ts';
 import { fullNameInSql } from '../platform/database/full-name.ts';
 import { attemptEach, takeDueRows } from '../platform/jobs/due-work.ts';
-import type { Worker } from '../platform/jobs/worker.ts';
 
 export interface DuePayment {
-  /** Its transaction's id. */
   id: string;
   accountId: string;
   amountCents: number;
@@ -34,13 +33,12 @@ export async function forEachDuePayment(
 
 export function loadPendingPayments({ db }: Bank, ids: string[]): Promise<DuePayment[]> {
   return db
-    .selectFrom('transactions')
-    .innerJoin('accounts', 'accounts.id', 'transactions.accountId')
+    .selectFrom('payments')
+    .innerJoin('accounts', 'accounts.id', 'payments.accountId')
     .innerJoin('customers', 'customers.id', 'customerId')
-    .leftJoin('claimedRequests', 'transactionId', 'transactions.id')
     .select([
-      'transactions.id',
-      'transactions.accountId',
+      'payments.id',
+      'payments.accountId',
       sql<number>`-amount_cents`.as('amountCents'),
       sql<string>`left(${fullNameInSql}, ${limits.nameLength})`.as('payerName'),
       'iban as payerIban',
@@ -50,7 +48,7 @@ export function loadPendingPayments({ db }: Bank, ids: string[]): Promise<DuePay
       'reference',
       'requestId',
     ])
-    .where('transactions.id', 'in', ids)
-    .where('transactions.state', '=', 'pending')
+    .where('payments.id', 'in', ids)
+    .where('payments.state', '=', 'pending')
     .execute();
 }

@@ -1,25 +1,6 @@
 import type { Transaction } from '@pots/contract';
-import { potOrMain, type Account, type CardPayment } from '../ledger/account.ts';
-import type { Refund } from '../ledger/commands.ts';
-import { entry } from '../ledger/entry.ts';
-import { bookedTransaction, type Context, type Decision } from '../ledger/rules/decision.ts';
 
 type Row = Pick<Transaction, 'id' | 'state' | 'amountCents' | 'owedCents' | 'cardPaymentId'>;
-
-export function refund(
-  account: Account,
-  payment: CardPayment | undefined,
-  command: Refund,
-  context: Context,
-): Decision {
-  const pot = potOrMain(account, payment?.refundPotId ?? payment?.potId);
-
-  return {
-    transactions: [bookedTransaction(context, command, pot, command.amountCents)],
-    entries: [entry(command.amountCents, { from: 'card', to: pot })],
-    cardPayment: payment,
-  };
-}
 
 /**
  * What a booked payment took from its pot, less its refunds among `transactions`. A refund does not

@@ -8,6 +8,8 @@ const REMEMBERED_TOKENS = 20_000;
 export interface TokenSubject {
   authUid: string;
   phoneId: string;
+  /** Absent from a token that was issued before the account opened. */
+  accountId?: string | undefined;
 }
 
 /** Says whose access token this is, or undefined for one that is forged or expired. */
@@ -17,14 +19,20 @@ export type AccessTokenSigner = (subject: TokenSubject) => string;
 interface Claims {
   sub: string;
   sid: string;
+  acc?: string | undefined;
   exp: number;
 }
 
 export function createAccessTokenSigner(secret: string, clock: Clock): AccessTokenSigner {
   const sign = createSigner<Claims>({ key: secret, algorithm: 'HS256', noTimestamp: true });
 
-  return ({ authUid, phoneId }) =>
-    sign({ sub: authUid, sid: phoneId, exp: epochSeconds(clock) + LIFETIME_SECONDS });
+  return ({ authUid, phoneId, accountId }) =>
+    sign({
+      sub: authUid,
+      sid: phoneId,
+      acc: accountId,
+      exp: epochSeconds(clock) + LIFETIME_SECONDS,
+    });
 }
 
 /** Accepts what any of the secrets signed. */
@@ -50,8 +58,8 @@ export function createTokenVerifier(secrets: string[], clock: Clock): TokenVerif
 
   return (token) => {
     try {
-      const { sub, sid, exp } = verified.memo(token);
-      return exp > epochSeconds(clock) ? { authUid: sub, phoneId: sid } : undefined;
+      const { sub, sid, acc, exp } = verified.memo(token);
+      return exp > epochSeconds(clock) ? { authUid: sub, phoneId: sid, accountId: acc } : undefined;
     } catch {
       return undefined;
     }

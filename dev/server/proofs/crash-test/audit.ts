@@ -1,4 +1,5 @@
 import type { Transaction } from '@pots/contract';
+import { paymentJson, transactionsOf } from '@pots/server/payments/transactions.ts';
 import type { Database } from '@pots/server/platform/database/database.ts';
 import { reconcile } from '@pots/server/reporting/reconciliation/reconcile.ts';
 import { sql } from 'kysely';
@@ -26,16 +27,18 @@ export async function audit(db: Database, town: Town): Promise<string[]> {
 }
 
 async function allTransactions(db: Database): Promise<Row[]> {
-  const { rows } = await sql<Row>`
-    select id, state, type, pot_id, amount_cents, card_payment_id,
-      case type
-        when 'internal' then idempotency_key::text
-        when 'card' then counterparty_name
-        else description
-      end as mark
-    from transactions`.execute(db);
+  const payments = await db.selectFrom('payments').select(paymentJson.as('payment')).execute();
+  const pots = await db.selectFrom('pots').select(['id', 'name']).execute();
 
-  return rows;
+  return payments
+    .flatMap(({ payment }) => transactionsOf(payment, pots))
+    .map((transaction) => ({ ...transaction, mark: markOf(transaction) }));
+}
+
+function markOf({ type, idempotencyKey, counterpartyName, description }: Transaction): string {
+  if (type === 'internal') return idempotencyKey;
+
+  return type === 'card' ? (counterpartyName ?? '') : description;
 }
 
 function checkTransactions(promised: Booking[], rows: Row[]): string[] {

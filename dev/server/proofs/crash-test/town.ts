@@ -1,11 +1,11 @@
 import type { CardMessage } from '@pots/server/providers/card-processor.ts';
 import type { ClearingCallback } from '@pots/server/providers/clearing.ts';
+import type { TestBank } from '../../harness/test-bank.ts';
+import type { TestCustomer } from '../../harness/test-customer.ts';
 import { CardNetwork } from '../../stand-ins/card-network.ts';
 import { OtherBank } from '../../stand-ins/other-bank.ts';
 import { openOutsideDatabase, type Outside } from '../../stand-ins/outside.ts';
 import type { WebShop } from '../../stand-ins/web-shop.ts';
-import type { TestBank } from '../../harness/test-bank.ts';
-import type { TestCustomer } from '../../harness/test-customer.ts';
 import { untilTaken } from './insist.ts';
 import type { Journal } from './journal.ts';
 

@@ -1,11 +1,11 @@
 import { randomUUID } from 'node:crypto';
+import { TOPUP_WEBHOOK_PATH } from '@pots/server/banking/topups/webhook.ts';
 import { CARD_CALLBACK_PATH } from '@pots/server/providers/card-processor.ts';
 import { CLEARING_CALLBACK_PATH } from '@pots/server/providers/clearing.ts';
-import { TOPUP_WEBHOOK_PATH } from '@pots/server/banking/topups/webhook.ts';
 import { expect } from 'vitest';
 import { asCallback, type RawRequest } from '../../harness/raw-requests.ts';
-import type { TestBank } from '../../harness/test-bank.ts';
 import { landlord } from '../../harness/samples.ts';
+import type { TestBank } from '../../harness/test-bank.ts';
 import { asText, changesTo } from './awkward-values.ts';
 import { withMalformedBodies, withOddAddresses } from './malformed-requests.ts';
 import { probe } from './probe.ts';

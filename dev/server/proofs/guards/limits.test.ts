@@ -5,8 +5,8 @@ import { text as readText } from 'node:stream/consumers';
 import { endpoints, limits, Refusal, type EndpointName } from '@pots/contract';
 import { expect } from 'vitest';
 import type { RawRequest } from '../../harness/raw-requests.ts';
-import type { TestBank } from '../../harness/test-bank.ts';
 import { samplePicture } from '../../harness/samples.ts';
+import type { TestBank } from '../../harness/test-bank.ts';
 import { TestInstallation } from '../../harness/test-installation.ts';
 import { newSessionOf, openBrowser } from './browser.ts';
 import { probe } from './probe.ts';
@@ -120,12 +120,18 @@ const triedElsewhere = {
   limitRaiseHours: {
     in: ['server/src/banking/daily-limit/daily-limit.test.ts', 'a raise takes four hours'],
   },
-  unusedPhoneDays: { in: ['server/src/identity/auth/installations.test.ts', 'unused for 180 days'] },
+  unusedPhoneDays: {
+    in: ['server/src/identity/auth/installations.test.ts', 'unused for 180 days'],
+  },
   earlyOpeningHours: { in: ['server/src/banking/pots/locks.test.ts', 'opening early takes a day'] },
 
   // These three end in a state, and their refusal names that: rejected, signed out, blocked.
-  identitySubmissions: { in: ['server/src/identity/onboarding/onboarding.test.ts', 'the second is final'] },
-  passcodeTries: { in: ['server/src/identity/auth/confirmations.test.ts', 'five wrong passcodes in a row'] },
+  identitySubmissions: {
+    in: ['server/src/identity/onboarding/onboarding.test.ts', 'the second is final'],
+  },
+  passcodeTries: {
+    in: ['server/src/identity/auth/confirmations.test.ts', 'five wrong passcodes in a row'],
+  },
   cardActivationTries: {
     in: ['server/src/banking/cards/cards.test.ts', 'five wrong tries block the card'],
   },

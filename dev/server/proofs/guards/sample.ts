@@ -8,13 +8,13 @@ import {
   type SigningKey,
 } from '@pots/contract';
 import { z } from 'zod';
-import { refusalsOf } from '../../release/api-reference/refusals.ts';
 import { appRequest, type RawRequest } from '../../harness/raw-requests.ts';
-import type { TestBank } from '../../harness/test-bank.ts';
 import { forApplicants, sampleRequests } from '../../harness/sample-requests.ts';
 import { Scene } from '../../harness/scene.ts';
+import type { TestBank } from '../../harness/test-bank.ts';
 import type { TestCustomer } from '../../harness/test-customer.ts';
 import type { TestPhone } from '../../harness/test-phone.ts';
+import { refusalsOf } from '../../release/api-reference/refusals.ts';
 import { fault, probe, type Answer } from './probe.ts';
 
 export type Fields = Record<string, unknown>;

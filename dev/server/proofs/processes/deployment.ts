@@ -1,8 +1,8 @@
 import { join } from 'node:path';
 import { systemClock } from '@pots/server/platform/clock.ts';
 import { localSettings, randomSecrets } from '../../harness/local-settings.ts';
-import { asProviders } from '../../stand-ins/stand-ins.ts';
 import { startTestBank, type TestBank } from '../../harness/test-bank.ts';
+import { asProviders } from '../../stand-ins/stand-ins.ts';
 import { startLoadBalancer } from './load-balancer.ts';
 import { startProviderGateway } from './provider-gateway.ts';
 import { startServerProcess, type Env, type ServerProcess } from './server-process.ts';

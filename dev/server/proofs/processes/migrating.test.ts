@@ -1,6 +1,6 @@
+import { taskNames } from '@pots/server/features.ts';
 import { openDatabase } from '@pots/server/platform/database/database.ts';
 import { migrate, migratorOf } from '@pots/server/platform/database/migrate.ts';
-import { taskNames } from '@pots/server/platform/jobs/jobs.ts';
 import { createLog } from '@pots/server/platform/log.ts';
 import { sql } from 'kysely';
 import { expect, test } from 'vitest';

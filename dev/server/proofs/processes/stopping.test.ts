@@ -68,7 +68,7 @@ shopping('SIGTERM lets a task finish, and exits 0', async ({ bank, server, pay }
   call.release();
 
   expect(await exit).toBe(0);
-  const booked = bank.db.selectFrom('transactions').select('state').where('id', '=', id);
+  const booked = bank.db.selectFrom('payments').select('state').where('id', '=', id);
   expect(await booked.execute()).toEqual([{ state: 'booked' }]);
 });
 

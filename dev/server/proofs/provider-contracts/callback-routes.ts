@@ -1,6 +1,8 @@
 import formBody from '@fastify/formbody';
+import { TOPUP_WEBHOOK_PATH } from '@pots/server/banking/topups/webhook.ts';
 import { systemClock } from '@pots/server/platform/clock.ts';
 import { acceptOnlySignedJson } from '@pots/server/platform/http/signed-callback.ts';
+import type { Settings } from '@pots/server/platform/settings.ts';
 import {
   CARD_CALLBACK_PATH,
   cardMessageSchema,
@@ -12,8 +14,6 @@ import {
   type ClearingCallback,
 } from '@pots/server/providers/clearing.ts';
 import { providerId } from '@pots/server/providers/provider-id.ts';
-import type { Settings } from '@pots/server/platform/settings.ts';
-import { TOPUP_WEBHOOK_PATH } from '@pots/server/banking/topups/webhook.ts';
 import Fastify, { type FastifyInstance } from 'fastify';
 import { z } from 'zod';
 import type { Inbox } from './inbox.ts';

@@ -1,6 +1,6 @@
 import { MINUTE_MS } from '@pots/server/platform/clock.ts';
-import type { Providers } from '@pots/server/providers/providers.ts';
 import { readSettings, SettingsError, type Settings } from '@pots/server/platform/settings.ts';
+import type { Providers } from '@pots/server/providers/providers.ts';
 import { devDatabaseUrl } from '../../harness/databases.ts';
 import { localSettings, randomSecrets } from '../../harness/local-settings.ts';
 import { listenOnLoopback } from '../../stand-ins/loopback.ts';

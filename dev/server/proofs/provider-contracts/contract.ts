@@ -1,5 +1,5 @@
-import { PROVIDER_TIMEOUT_MS, type CallOptions } from '@pots/server/providers/call-provider.ts';
 import type { Settings } from '@pots/server/platform/settings.ts';
+import { PROVIDER_TIMEOUT_MS, type CallOptions } from '@pots/server/providers/call-provider.ts';
 import pTimeout from 'p-timeout';
 import type { Inboxes } from './callback-routes.ts';
 

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
+import { TOPUP_WEBHOOK_PATH } from '@pots/server/banking/topups/webhook.ts';
 import type { IdealPayment, IdealProvider } from '@pots/server/providers/ideal-provider.ts';
 import { providerId } from '@pots/server/providers/provider-id.ts';
-import { TOPUP_WEBHOOK_PATH } from '@pots/server/banking/topups/webhook.ts';
 import { inTime, type Bench, type Contract } from './contract.ts';
 
 // The server compares amounts as text, so the last zero must survive.

@@ -58,10 +58,9 @@ async function checkOperatorsList({ bank, tally }: Stage, customers: Customer[])
 async function checkCauses({ bank, tally }: Stage): Promise<void> {
   for (const cause of ['round_up', 'income_split', 'pot_change'] as const) {
     const { moves } = await bank.db
-      .selectFrom('transactions')
-      .select(({ fn }) => fn.count<number>('linkedId').as('moves'))
-      .where('cause', '=', cause)
-      .where('amountCents', '>', 0)
+      .selectFrom('payments')
+      .select(({ fn }) => fn.count<number>('parentId').as('moves'))
+      .where('kind', '=', cause)
       .executeTakeFirstOrThrow();
 
     assert.deepEqual({ cause, moves }, { cause, moves: tally.events.of(`move for ${cause}`) });

@@ -1,4 +1,4 @@
-import { runTask } from '@pots/server/tasks.ts';
+import { runTask } from '@pots/server/features.ts';
 import { splitOf } from './actions/saving.ts';
 import { attempt } from './attempt.ts';
 import type { Customer } from './customer.ts';

@@ -1,6 +1,6 @@
 import { expect, test, vi } from 'vitest';
-import { basicsMissed, eventsMissed } from './must-happen.ts';
 import { Account } from './model/account.ts';
+import { basicsMissed, eventsMissed } from './must-happen.ts';
 import { simulate } from './simulate.ts';
 import type { Tally } from './tally.ts';
 

@@ -1,12 +1,12 @@
 import { endpoints } from '@pots/contract';
-import { readActivity } from '@pots/server/reporting/activity/pages.ts';
 import { openDatabase } from '@pots/server/platform/database/database.ts';
 import { migratorOf } from '@pots/server/platform/database/migrate.ts';
 import { createLog } from '@pots/server/platform/log.ts';
+import { readActivity } from '@pots/server/reporting/activity/pages.ts';
 import { sql } from 'kysely';
 import { expect, test } from 'vitest';
-import { temporaryDatabase } from '../../harness/databases.ts';
 import { databaseInLocaleC } from '../../harness/database-in-locale-c.ts';
+import { temporaryDatabase } from '../../harness/databases.ts';
 import { recorded, restoreBank } from './released.ts';
 
 const log = createLog('error');

@@ -1,10 +1,10 @@
 import { html } from 'hono/html';
-import { euros } from '../../platform/euros.ts';
 import { latestRuns } from '../../banking/interest/runs.ts';
-import { recentFailures } from '../../platform/jobs/failures.ts';
 import type { Posting } from '../../ledger/entry.ts';
-import { trialBalance, type BookBalance } from '../../reporting/reconciliation/trial-balance.ts';
+import { euros } from '../../platform/euros.ts';
+import { recentFailures } from '../../platform/jobs/failures.ts';
 import { lastReconciliation, type Reconciliation } from '../../reporting/reconciliation/runs.ts';
+import { trialBalance, type BookBalance } from '../../reporting/reconciliation/trial-balance.ts';
 import type { Html } from '../html.ts';
 import { badge, date, inWords, table, time } from '../parts.ts';
 import type { Draw, Section } from '../section.ts';

@@ -1,12 +1,12 @@
 import { formatIban, fullName, isLinkedTo, type Overview } from '@pots/contract';
 import { html } from 'hono/html';
 import { z } from 'zod';
-import { readActivity } from '../../reporting/activity/pages.ts';
-import { lastChangeByOperator, readAuditLog } from '../../identity/audit/audit-log.ts';
 import { findCustomer, type CustomerFile } from '../../banking/customers/customers.ts';
+import { lastChangeByOperator, readAuditLog } from '../../identity/audit/audit-log.ts';
+import { identityCases } from '../../identity/onboarding/review.ts';
 import { euros } from '../../platform/euros.ts';
 import { checked } from '../../platform/http/problems.ts';
-import { identityCases } from '../../identity/onboarding/review.ts';
+import { readActivity } from '../../reporting/activity/pages.ts';
 import { readOverview } from '../../reporting/overview/overview.ts';
 import type { Form } from '../forms.ts';
 import type { Html } from '../html.ts';

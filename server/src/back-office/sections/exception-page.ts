@@ -1,8 +1,8 @@
 import { Refusal } from '@pots/contract';
 import { html } from 'hono/html';
-import { euros } from '../../platform/euros.ts';
 import { openExceptions, wasEverListed, type OpenException } from '../../banking/cases/resolve.ts';
 import { loadPendingPayments } from '../../payments/due-payments.ts';
+import { euros } from '../../platform/euros.ts';
 import type { Form } from '../forms.ts';
 import type { Html } from '../html.ts';
 import type { Page } from '../page.ts';

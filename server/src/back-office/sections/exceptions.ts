@@ -1,7 +1,11 @@
 import { parseIban, Refusal, ruled } from '@pots/contract';
 import { html } from 'hono/html';
 import { z } from 'zod';
-import { openExceptions, resolveException, type OpenException } from '../../banking/cases/resolve.ts';
+import {
+  openExceptions,
+  resolveException,
+  type OpenException,
+} from '../../banking/cases/resolve.ts';
 import { deliverAgain, giveVerdict, verdicts } from '../../banking/cases/verdicts.ts';
 import { inWords, table, time } from '../parts.ts';
 import { noFields, requiredLine, type Draw, type Section, type Visit } from '../section.ts';

@@ -1,7 +1,6 @@
 import { fullName, photoKinds, Refusal } from '@pots/contract';
 import { html } from 'hono/html';
 import { z } from 'zod';
-import { MINUTE_MS } from '../../platform/clock.ts';
 import { namesakesOf } from '../../banking/customers/customers.ts';
 import { rejectionReasons } from '../../identity/onboarding/rejection-reasons.ts';
 import {
@@ -11,6 +10,7 @@ import {
   lookAtPhoto,
   type IdentityDecision,
 } from '../../identity/onboarding/review.ts';
+import { MINUTE_MS } from '../../platform/clock.ts';
 import { checked } from '../../platform/http/problems.ts';
 import type { Html } from '../html.ts';
 import type { Page } from '../page.ts';

@@ -1,6 +1,10 @@
 import { html } from 'hono/html';
 import { inviteOperator } from '../../identity/operators/invitations.ts';
-import { allOperators, disableOperator, enableOperator } from '../../identity/operators/operators.ts';
+import {
+  allOperators,
+  disableOperator,
+  enableOperator,
+} from '../../identity/operators/operators.ts';
 import { offerPasswordReset } from '../../identity/operators/password-resets.ts';
 import type { Page } from '../page.ts';
 import { table, time } from '../parts.ts';

@@ -1,11 +1,11 @@
 import { html } from 'hono/html';
-import { toBankTime } from '../../platform/calendar.ts';
-import { after, DAY_MS } from '../../platform/clock.ts';
 import {
   findPromotion,
   type PromotionContent,
   type PromotionRow,
 } from '../../banking/promotions/promotions.ts';
+import { toBankTime } from '../../platform/calendar.ts';
+import { after, DAY_MS } from '../../platform/clock.ts';
 import type { Form } from '../forms.ts';
 import type { Html } from '../html.ts';
 import { badge, field, notice, time } from '../parts.ts';

@@ -1,13 +1,13 @@
 import { parseName, ruled, salvageText, tidy } from '@pots/contract';
 import { html } from 'hono/html';
 import { z } from 'zod';
-import { fromBankTime } from '../../platform/calendar.ts';
 import {
   allPromotions,
   changePromotion,
   draftPromotion,
   type PromotionContent,
 } from '../../banking/promotions/promotions.ts';
+import { fromBankTime } from '../../platform/calendar.ts';
 import { table, time } from '../parts.ts';
 import { noFields, type Draw, type Section } from '../section.ts';
 import { newPromotionPage, promotionPage, stateBadge } from './promotion-page.ts';

@@ -1,10 +1,10 @@
 import { addDays } from '@pots/contract';
 import { html } from 'hono/html';
-import { today } from '../../platform/clock.ts';
-import { euros } from '../../platform/euros.ts';
 import type { RateChange } from '../../banking/interest/letters.ts';
 import { previewRate } from '../../banking/interest/rate-changes.ts';
 import { rateOn, type Rate } from '../../banking/interest/rates.ts';
+import { today } from '../../platform/clock.ts';
+import { euros } from '../../platform/euros.ts';
 import type { Page } from '../page.ts';
 import { date, facts, field, hiddenField, notice, percent } from '../parts.ts';
 import type { FormVisit } from '../section.ts';

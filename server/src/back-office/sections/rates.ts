@@ -1,10 +1,10 @@
 import { daySchema, tidy } from '@pots/contract';
 import { html } from 'hono/html';
 import { z } from 'zod';
-import { today } from '../../platform/clock.ts';
-import { euros } from '../../platform/euros.ts';
 import { scheduleRate, withdrawRate } from '../../banking/interest/rate-changes.ts';
 import { allRates, findRate } from '../../banking/interest/rates.ts';
+import { today } from '../../platform/clock.ts';
+import { euros } from '../../platform/euros.ts';
 import type { Page } from '../page.ts';
 import { badge, date, field, percent, table } from '../parts.ts';
 import { noFields, type FormPage, type FormVisit, type Section } from '../section.ts';

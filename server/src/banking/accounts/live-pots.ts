@@ -1,10 +1,10 @@
 import { dayOf, Refusal, type Pot } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
+import { withAccountLock } from '../../ledger/account-lock.ts';
 import { ifAhead, type Clock } from '../../platform/clock.ts';
 import { anyOf } from '../../platform/database/batched.ts';
 import type { Database } from '../../platform/database/database.ts';
 import type { Tables } from '../../platform/database/tables.ts';
-import { withAccountLock } from '../../ledger/account-lock.ts';
 
 /** The account's pots that are not deleted, in the customer's order. */
 export async function livePots(db: Database, clock: Clock, accountId: string): Promise<Pot[]> {

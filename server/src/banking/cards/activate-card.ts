@@ -3,7 +3,7 @@ import { limits, Refusal } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
 import type { Handler } from '../../bank/handler.ts';
 import { changeOnce } from '../../ledger/change-once.ts';
-import { oncePerRequest } from '../../ledger/idempotency.ts';
+import { keyOfRequest } from '../../ledger/idempotency.ts';
 import { callProviderInRequest } from '../../providers/call-provider.ts';
 import { findCard, saveCard, toCard } from './cards.ts';
 
@@ -18,7 +18,7 @@ export const activateCard: Handler<'activateCard'> = async (
 
   // Without the PIN: its hash is stored, and four digits are easily found from a hash.
   const request = { cardId, last4, idempotencyKey };
-  const once = oncePerRequest('activateCard', request);
+  const once = keyOfRequest('activateCard', request);
 
   await changeOnce(bank.db, accountId, once, async (transaction) => {
     // It may have been reported lost while the processor was answering.

@@ -1,18 +1,19 @@
 import type { RefusalCode } from '@pots/contract';
 import type { FastifyInstance } from 'fastify';
 import type { Bank } from '../../bank/bank.ts';
-import { bookEvenIfClosed } from '../closing/late-money.ts';
-import { euros } from '../../platform/euros.ts';
+import type { Outcome } from '../../ledger/operation.ts';
+import { refuse } from '../../payments/booking.ts';
 import { listForOperators } from '../../payments/cases.ts';
+import type { Payment } from '../../payments/payment.ts';
+import { euros } from '../../platform/euros.ts';
 import { checked } from '../../platform/http/problems.ts';
 import { acceptOnlySignedJson } from '../../platform/http/signed-callback.ts';
-import type { Outcome } from '../../ledger/draft.ts';
 import {
   CARD_CALLBACK_PATH,
   cardMessageSchema,
   type CardMessage,
 } from '../../providers/card-processor.ts';
-import { commandFor, oncePerAuthorisation } from './message-operations.ts';
+import { keyOfAuthorisation, operationFor } from './message-operations.ts';
 
 export async function cardCallback(http: FastifyInstance, { bank }: { bank: Bank }): Promise<void> {
   acceptOnlySignedJson(http, bank.settings.acceptedSecrets.card, bank.clock);
@@ -32,21 +33,20 @@ async function answer(
   return {};
 }
 
-async function book(bank: Bank, message: CardMessage): Promise<Outcome> {
+async function book(bank: Bank, message: CardMessage): Promise<Outcome<Payment>> {
   if (message.type === 'reversal' && message.timedOutId) {
     const { accountId, paymentId, timedOutId: id, amountCents } = message;
-    const once = oncePerAuthorisation({ id, paymentId, amountCents: amountCents ?? 0 });
+    const key = keyOfAuthorisation({ id, paymentId, amountCents: amountCents ?? 0 });
 
     // Declines it ahead if it has yet to arrive. Only one that we approved has anything to reverse.
-    const code = 'idempotency_key_voided';
-    const authorisation = await bank.ledger.submit(accountId, { kind: 'refuse', once, code });
+    const authorisation = await bank.ledger.submit(
+      accountId,
+      refuse(key, 'idempotency_key_voided'),
+    );
     if (authorisation.refusal) return authorisation;
   }
 
-  return bookEvenIfClosed(bank, message.accountId, commandFor(message, bank.clock.now()), {
-    reference: referenceOf(message),
-    what: `A card ${message.type}`,
-  });
+  return bank.ledger.submit(message.accountId, operationFor(message, bank.clock.now()));
 }
 
 async function listUnbooked(

@@ -1,8 +1,8 @@
 import { Refusal, returnsTo } from '@pots/contract';
-import { today } from '../../platform/clock.ts';
 import type { Handler } from '../../bank/handler.ts';
 import { changeOnce } from '../../ledger/change-once.ts';
-import { oncePerRequest } from '../../ledger/idempotency.ts';
+import { keyOfRequest } from '../../ledger/idempotency.ts';
+import { today } from '../../platform/clock.ts';
 import { findPot, livePots } from '../accounts/live-pots.ts';
 import { changeCard, findCard, saveCard, toCard, type CardRow } from './cards.ts';
 
@@ -18,7 +18,7 @@ export const freezeCard: Handler<'freezeCard'> = async (bank, { cardId }, { acco
 /** Once for each key, so that a signed request that is sent again undoes no later freeze. */
 export const unfreezeCard: Handler<'unfreezeCard'> = async (bank, input, { accountId }) => {
   const which = { accountId, cardId: input.cardId };
-  const once = oncePerRequest('unfreezeCard', input);
+  const once = keyOfRequest('unfreezeCard', input);
 
   await changeOnce(bank.db, accountId, once, async (transaction) => {
     const card = await findCard(transaction, which);

@@ -1,8 +1,8 @@
 import { ending, landlord, statusOfPost, times } from '@pots/dev-server/harness';
 import { test } from '@pots/dev-server/harness/with-card.ts';
 import { expect, vi } from 'vitest';
-import { after, before, DAY_MS, HOUR_MS, MINUTE_MS } from '../../platform/clock.ts';
 import { withAccountLock } from '../../ledger/account-lock.ts';
+import { after, before, DAY_MS, HOUR_MS, MINUTE_MS } from '../../platform/clock.ts';
 import { signCallback } from '../../providers/callback-signature.ts';
 
 test('an authorisation is a pending debit on the linked pot', async ({ bank, anna }) => {

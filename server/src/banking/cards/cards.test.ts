@@ -1,8 +1,8 @@
 import { endpointNames, endpoints } from '@pots/contract';
-import { startTestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { ending, endings, test, times } from '@pots/dev-server/harness';
 import { sampleRequests } from '@pots/dev-server/harness/sample-requests.ts';
 import { Scene } from '@pots/dev-server/harness/scene.ts';
+import { startTestBank } from '@pots/dev-server/harness/test-bank.ts';
 import type { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
 import { sql } from 'kysely';
 import { pino } from 'pino';

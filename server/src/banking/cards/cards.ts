@@ -2,12 +2,12 @@ import { Refusal, type Card } from '@pots/contract';
 import type { Selectable, Updateable } from 'kysely';
 import { fromKysely } from 'pg-boss';
 import type { Bank } from '../../bank/bank.ts';
+import { withAccountLock } from '../../ledger/account-lock.ts';
 import { today, type Clock } from '../../platform/clock.ts';
 import { anyOf } from '../../platform/database/batched.ts';
 import type { Database } from '../../platform/database/database.ts';
 import type { Tables } from '../../platform/database/tables.ts';
-import { withAccountLock } from '../../ledger/account-lock.ts';
-import { payingPotId } from '../../ledger/account.ts';
+import { payingPotId } from './operations/card-payment.ts';
 
 export type CardRow = Selectable<Tables['cards']>;
 type Change = Updateable<Tables['cards']>;

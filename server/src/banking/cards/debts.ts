@@ -1,21 +1,11 @@
 import { sql } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
+import { listForOperators } from '../../payments/cases.ts';
 import { today } from '../../platform/clock.ts';
 import { euros } from '../../platform/euros.ts';
-import { listForOperators } from '../../payments/cases.ts';
-import type { Handler } from '../../bank/handler.ts';
-import { oncePerRequest } from '../../ledger/idempotency.ts';
 
 const DAYS_TO_REPAY = 14;
 const DEBTS_PER_SWEEP = 1000;
-
-export const repay: Handler<'repay'> = ({ ledger }, input, { accountId }) =>
-  ledger.book(accountId, {
-    kind: 'repay',
-    once: oncePerRequest('repay', input),
-    potId: input.potId,
-    amountCents: input.amountCents,
-  });
 
 export async function listOldDebts(bank: Bank): Promise<void> {
   const reference = sql<string>`accounts.iban || ' since ' || owed_since`;

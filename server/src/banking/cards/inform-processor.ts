@@ -1,6 +1,6 @@
 import type { Bank } from '../../bank/bank.ts';
+import type { Worker } from '../../bank/feature.ts';
 import { attemptEach, takeDueRows } from '../../platform/jobs/due-work.ts';
-import type { Worker } from '../../platform/jobs/worker.ts';
 import { callProvider } from '../../providers/call-provider.ts';
 import type { CardProcessor } from '../../providers/card-processor.ts';
 import type { CardRow } from './cards.ts';

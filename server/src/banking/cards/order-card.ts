@@ -1,19 +1,18 @@
 import { randomUUIDv7 as newId } from 'node:crypto';
 import { Refusal, type Card, type Pot } from '@pots/contract';
 import { fromKysely } from 'pg-boss';
-import type { AccountHolder } from '../../identity/auth/callers.ts';
 import type { Bank } from '../../bank/bank.ts';
-import { fullNameInSql } from '../../platform/database/full-name.ts';
-import type { Database } from '../../platform/database/database.ts';
-import type { Handler } from '../../bank/handler.ts';
-import type { CardLink } from '../../ledger/account.ts';
+import type { AccountHolder, Handler } from '../../bank/handler.ts';
 import { changeOnce } from '../../ledger/change-once.ts';
-import { oncePerRequest } from '../../ledger/idempotency.ts';
+import { keyOfRequest } from '../../ledger/idempotency.ts';
+import type { Database } from '../../platform/database/database.ts';
+import { fullNameInSql } from '../../platform/database/full-name.ts';
 import { findPot, livePots } from '../accounts/live-pots.ts';
 import { newestCard, toCard } from './cards.ts';
+import type { CardLink } from './operations/card-payment.ts';
 
 export const orderCard: Handler<'orderCard'> = async (bank, input, caller) => {
-  const once = oncePerRequest('orderCard', input);
+  const once = keyOfRequest('orderCard', input);
   await changeOnce(bank.db, caller.accountId, once, (transaction, accountState) => {
     if (accountState !== 'open') throw new Refusal(`account_${accountState}`);
 

@@ -1,11 +1,14 @@
 import { limits, Refusal, type Transaction } from '@pots/contract';
 import { sql, type Selectable } from 'kysely';
-import { audited, type Desk } from '../../identity/audit/audit-log.ts';
 import type { Bank } from '../../bank/bank.ts';
+import { audited, type Desk } from '../../identity/audit/audit-log.ts';
+import { bookBankEntry } from '../../ledger/bank-entry.ts';
+import { keyOfEvent } from '../../ledger/idempotency.ts';
+import { bookPayment } from '../../payments/booking.ts';
+import { credit } from '../../payments/credit.ts';
+import type { PaymentFacts } from '../../payments/payment.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import { faultyField } from '../../platform/http/problems.ts';
-import { bookBankEntry } from '../../ledger/bank-entry.ts';
-import { oncePerEvent } from '../../ledger/idempotency.ts';
 import { hasComeUnstuck, STUCK_KINDS } from './stuck-payments.ts';
 
 export type OpenException = Selectable<Tables['exceptions']> & { customerId: string | null };
@@ -113,8 +116,8 @@ function chooseAccount(desk: Desk, id: string, iban: string): Promise<void> {
   });
 }
 
-async function placeMoney({ db, ledger }: Bank, id: string): Promise<Transaction | undefined> {
-  const exception = await db
+async function placeMoney(bank: Bank, id: string): Promise<Transaction | undefined> {
+  const exception = await bank.db
     .selectFrom('exceptions')
     .select(['unplaced', 'placedIn'])
     .where('id', '=', id)
@@ -122,14 +125,19 @@ async function placeMoney({ db, ledger }: Bank, id: string): Promise<Transaction
   if (!exception?.unplaced || !exception.placedIn) return undefined;
 
   const { amountCents, book } = exception.unplaced;
-  const type = book === 'ideal' ? 'ideal_topup' : 'transfer_in';
+  const key = keyOfEvent('exception', id);
+  const facts: PaymentFacts = {
+    kind: book === 'ideal' ? 'ideal_topup' : 'transfer_in',
+    idempotencyKey: key.key,
+  };
 
-  const { transaction } = await ledger.book(exception.placedIn, {
-    kind: 'credit',
-    once: oncePerEvent('exception', id),
-    from: book,
-    amountCents,
-    label: { type },
+  const { transaction } = await bookPayment(bank, exception.placedIn, {
+    key,
+    reads: {},
+    decide: (account, _found, context) =>
+      account.state === 'closed'
+        ? { refusal: 'account_closed' }
+        : credit(account, { from: book, amountCents }, facts, context),
   });
 
   return transaction;

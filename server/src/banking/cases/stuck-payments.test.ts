@@ -1,7 +1,8 @@
-import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
-import { landlord, test as base } from '@pots/dev-server/harness';
+import { test as base, landlord } from '@pots/dev-server/harness';
 import { textOf } from '@pots/dev-server/harness/page-text.ts';
+import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { expect, vi } from 'vitest';
+import { fail } from '../../payments/life-cycle.ts';
 import { DAY_MS, HOUR_MS, SECOND_MS } from '../../platform/clock.ts';
 import { trialBalance } from '../../reporting/reconciliation/trial-balance.ts';
 
@@ -195,11 +196,7 @@ test('the scheme’s late acceptance of a payment that was given back is listed'
   const { id: transactionId } = await anna.payOrder(order, { potId: main.id });
 
   vi.spyOn(bank.shop, 'confirmPayment').mockImplementation(async () => {
-    await bank.server.bank.ledger.book(accountId, {
-      kind: 'release',
-      transactionId,
-      reason: 'unspecified',
-    });
+    await bank.server.bank.ledger.submit(accountId, fail(transactionId, 'unspecified'));
     return { accepted: true };
   });
   await bank.finishDueWork();

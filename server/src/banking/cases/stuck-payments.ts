@@ -1,9 +1,10 @@
 import { sql, type RawBuilder, type SqlBool } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
+import { listForOperators } from '../../payments/cases.ts';
 import { before, DAY_MS, HOUR_MS } from '../../platform/clock.ts';
 import { euros } from '../../platform/euros.ts';
-import { listForOperators } from '../../payments/cases.ts';
-import type { TaskName } from '../../platform/jobs/jobs.ts';
+import { CONFIRM_IDEAL_PAYMENTS } from '../ideal/confirm-payments.ts';
+import { DELIVER_TRANSFERS, SEND_TRANSFERS } from '../transfers/send-transfers.ts';
 
 const PAYMENTS_PER_SWEEP = 1000;
 
@@ -11,7 +12,7 @@ const PAYMENTS_PER_SWEEP = 1000;
 export const STUCK_KINDS = ['stuck_payment', 'stuck_between_customers'] as const;
 
 interface Route {
-  task: TaskName;
+  task: string;
   kind: (typeof STUCK_KINDS)[number];
   patienceMs: number;
   complaint: string;
@@ -20,19 +21,19 @@ interface Route {
 // A card reservation is not here, because it expires by itself.
 const ROUTES: Route[] = [
   {
-    task: 'send-transfers',
+    task: SEND_TRANSFERS,
     kind: 'stuck_payment',
     patienceMs: DAY_MS,
     complaint: 'After a day, clearing has given no outcome for a transfer',
   },
   {
-    task: 'confirm-ideal-payments',
+    task: CONFIRM_IDEAL_PAYMENTS,
     kind: 'stuck_payment',
     patienceMs: HOUR_MS,
     complaint: 'After an hour, the iDEAL scheme has not confirmed a payment',
   },
   {
-    task: 'deliver-transfers',
+    task: DELIVER_TRANSFERS,
     kind: 'stuck_between_customers',
     patienceMs: HOUR_MS,
     complaint: 'After an hour, we have not finished our own transfer',
@@ -71,8 +72,8 @@ async function listStuckOn(
 
   const payments = await bank.db
     .selectFrom('pendingPayments')
-    .innerJoin('transactions', 'transactions.id', 'pendingPayments.id')
-    .select(['transactions.id as reference', 'transactions.accountId', 'amountCents'])
+    .innerJoin('payments', 'payments.id', 'pendingPayments.id')
+    .select(['payments.id as reference', 'payments.accountId', 'amountCents'])
     .where('task', '=', task)
     .where('firstDueAt', '<=', before(bank.clock.now(), patienceMs))
     .where((where) => where.not(where.exists(listing)))

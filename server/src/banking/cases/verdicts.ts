@@ -1,16 +1,18 @@
 import { Refusal, type TransactionState } from '@pots/contract';
 import { sql } from 'kysely';
 import { fromKysely } from 'pg-boss';
-import { audited, type Desk } from '../../identity/audit/audit-log.ts';
 import type { Bank } from '../../bank/bank.ts';
+import { audited, type Desk } from '../../identity/audit/audit-log.ts';
+import { bookConclusion } from '../../payments/booking.ts';
+import { listForOperators } from '../../payments/cases.ts';
+import { fail, settle } from '../../payments/life-cycle.ts';
 import { before } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
-import { listForOperators } from '../../payments/cases.ts';
-import type { OpenException } from './resolve.ts';
 import { faultyField } from '../../platform/http/problems.ts';
 import { lastTakenAt } from '../../platform/jobs/due-work.ts';
 import { PROVIDER_TIMEOUT_MS } from '../../providers/call-provider.ts';
-import { bookConclusion } from '../../payments/book-conclusion.ts';
+import { DELIVER_TRANSFERS } from '../transfers/send-transfers.ts';
+import type { OpenException } from './resolve.ts';
 
 /** Time enough for a call to the provider to end, and for its answer to be booked. */
 const CHASE_MS = 3 * PROVIDER_TIMEOUT_MS;
@@ -69,7 +71,7 @@ export async function bookLeftVerdicts(bank: Bank): Promise<void> {
 
 /** All that an operator can do for a transfer between our own customers. */
 export function deliverAgain(desk: Desk, { reference, customerId }: OpenException): Promise<void> {
-  const task = 'deliver-transfers';
+  const task = DELIVER_TRANSFERS;
 
   return audited(desk, async (transaction) => {
     await transaction
@@ -105,31 +107,31 @@ async function stopChasing(transaction: Database, id: string, now: Date): Promis
     .execute();
 }
 
-async function bookVerdict(bank: Bank, transactionId: string, verdict: Verdict): Promise<void> {
-  const { accountId, type } = await bank.db
-    .selectFrom('transactions')
-    .select(['accountId', 'type'])
-    .where('transactions.id', '=', transactionId)
+async function bookVerdict(bank: Bank, paymentId: string, verdict: Verdict): Promise<void> {
+  const { accountId, kind } = await bank.db
+    .selectFrom('payments')
+    .select(['accountId', 'kind'])
+    .where('payments.id', '=', paymentId)
     .executeTakeFirstOrThrow();
 
-  const transaction = await bookConclusion(
+  const payment = await bookConclusion(
     bank,
     accountId,
     verdict === 'arrived'
-      ? { kind: 'settle', transactionId, to: type === 'ideal_payment' ? 'ideal' : 'clearing' }
-      : { kind: 'release', transactionId, reason: 'unspecified' },
+      ? settle(paymentId, kind === 'ideal_payment' ? 'ideal' : 'clearing')
+      : fail(paymentId, 'unspecified'),
   );
 
-  const about = { reference: transactionId, accountId };
+  const about = { reference: paymentId, accountId };
 
-  if (!AGREEING_STATES[verdict].includes(transaction.state)) {
-    const detail = `A payment was marked as ${verdict} just as its provider made it ${transaction.state}.`;
+  if (!AGREEING_STATES[verdict].includes(payment.state)) {
+    const detail = `A payment was marked as ${verdict} just as its provider made it ${payment.state}.`;
     await listForOperators(bank, { kind: 'contradicting_outcome', ...about, detail });
   }
 
   await bank.db
     .updateTable('exceptions')
     .set({ resolvedAt: bank.clock.now() })
-    .where((where) => where.and({ kind: 'stuck_payment', reference: transactionId }))
+    .where((where) => where.and({ kind: 'stuck_payment', reference: paymentId }))
     .execute();
 }

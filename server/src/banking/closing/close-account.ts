@@ -1,19 +1,18 @@
 import { Refusal } from '@pots/contract';
-import type { AccountHolder } from '../../identity/auth/callers.ts';
 import type { Bank } from '../../bank/bank.ts';
-import { blockCardOf } from '../cards/cards.ts';
+import type { AccountHolder, Handler } from '../../bank/handler.ts';
+import { changeOnce } from '../../ledger/change-once.ts';
+import { keyOfRequest } from '../../ledger/idempotency.ts';
 import { today } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
-import type { Handler } from '../../bank/handler.ts';
-import { refuseWhileInterestRuns } from '../interest/runs.ts';
-import { changeOnce } from '../../ledger/change-once.ts';
-import { oncePerRequest } from '../../ledger/idempotency.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
+import { blockCardOf } from '../cards/cards.ts';
+import { refuseWhileInterestRuns } from '../interest/runs.ts';
 import { closedLetter } from './letters.ts';
 import { readLooseEnds } from './loose-ends.ts';
 
 export const closeAccount: Handler<'closeAccount'> = async (bank, input, caller) => {
-  const once = oncePerRequest('closeAccount', input);
+  const once = keyOfRequest('closeAccount', input);
 
   await changeOnce(bank.db, caller.accountId, once, async (transaction, state) => {
     if (state === 'blocked') throw new Refusal('account_blocked');

@@ -1,6 +1,6 @@
 import { addMonths, monthOf } from '@pots/contract';
-import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { ending, landlord, test } from '@pots/dev-server/harness';
+import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import type { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
 import { expect } from 'vitest';
 import { DAY_MS } from '../../platform/clock.ts';

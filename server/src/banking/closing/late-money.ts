@@ -1,60 +1,44 @@
-import type { Bank } from '../../bank/bank.ts';
-import type { Database } from '../../platform/database/database.ts';
+import type { Listener } from '../../bank/feature.ts';
+import { isPaymentEvent, type PaymentEvent } from '../../payments/books.ts';
 import { listForOperators } from '../../payments/cases.ts';
-import { withAccountLock } from '../../ledger/account-lock.ts';
-import type { Command } from '../../ledger/commands.ts';
-import type { Outcome } from '../../ledger/draft.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
 import { lateChargeLetter, lateMoneyLetter } from './letters.ts';
 import { readLooseEnds } from './loose-ends.ts';
 
-/** Books what cannot be refused. If the account had closed, its holder and operators are told. */
-export async function bookEvenIfClosed(
-  bank: Bank,
-  accountId: string,
-  command: Command,
-  { reference, what }: { reference: string; what: string },
-): Promise<Outcome> {
-  const outcome = await bank.ledger.submit(accountId, command);
-  if (!outcome.disturbsClosedAccount || isTransferThatArrived(outcome)) return outcome;
+// A hold, its settlement and a repayment are how the holder clears such money away, so no news.
+const WHAT_CAME: Partial<Record<PaymentEvent['step'], string>> = {
+  credit: 'A refund or top-up',
+  capture: 'A card settlement',
+  release: 'The return of a payment',
+  reverse: 'The return of a payment',
+};
 
-  // The operators' entry commits with the e-mail, so a repeated message mails nobody again.
-  await withAccountLock(bank.db, accountId, async (db) => {
-    const entry = { kind: 'money_in_closed_account', reference } as const;
-    const earlier = db.selectFrom('exceptions').where((where) => where.and(entry));
-    if (await earlier.select('id').executeTakeFirst()) return;
+/** Some money cannot be refused. If its account had closed, the holder and the operators are told. */
+export const lateMoney: Listener = {
+  name: 'late-money',
+  wants: (event) =>
+    isPaymentEvent(event) && event.accountState === 'closed' && event.step in WHAT_CAME,
 
-    const detail = `${what} came after the account had closed.`;
-    await listForOperators({ ...bank, db }, { ...entry, accountId, detail });
-    await tellHolder(bank, db, accountId, command);
-  });
+  async handle(bank, transaction, accountId, { step, paymentId: reference }: PaymentEvent) {
+    const detail = `${WHAT_CAME[step]} came after the account had closed.`;
+    await listForOperators(
+      { ...bank, db: transaction },
+      { kind: 'money_in_closed_account', reference, accountId, detail },
+    );
 
-  return outcome;
-}
+    const { authUid } = await transaction
+      .selectFrom('accounts')
+      .innerJoin('customers', 'customers.id', 'customerId')
+      .select('authUid')
+      .where('accounts.id', '=', accountId)
+      .executeTakeFirstOrThrow();
+    const { balanceCents, owedCents } = await readLooseEnds(transaction, bank.clock, accountId);
 
-/** That is how the holder takes late money out, so it is no news. */
-function isTransferThatArrived({ receipt }: Outcome): boolean {
-  return receipt?.transaction.type === 'transfer_out' && receipt.transaction.state === 'booked';
-}
+    const letter =
+      step !== 'capture' && balanceCents > owedCents
+        ? lateMoneyLetter(balanceCents - owedCents)
+        : lateChargeLetter(owedCents - balanceCents);
 
-async function tellHolder(
-  bank: Bank,
-  transaction: Database,
-  accountId: string,
-  { kind }: Command,
-): Promise<void> {
-  const { authUid } = await transaction
-    .selectFrom('accounts')
-    .innerJoin('customers', 'customers.id', 'customerId')
-    .select('authUid')
-    .where('accounts.id', '=', accountId)
-    .executeTakeFirstOrThrow();
-  const { balanceCents, owedCents } = await readLooseEnds(transaction, bank.clock, accountId);
-
-  const letter =
-    kind !== 'capture' && balanceCents > owedCents
-      ? lateMoneyLetter(balanceCents - owedCents)
-      : lateChargeLetter(owedCents - balanceCents);
-
-  await queueMail(bank, transaction, authUid, letter);
-}
+    await queueMail(bank, transaction, authUid, letter);
+  },
+};

@@ -1,12 +1,12 @@
 import { monthOf, Refusal, type Day, type LooseEnds } from '@pots/contract';
+import type { Handler } from '../../bank/handler.ts';
+import { keyOfRequest } from '../../ledger/idempotency.ts';
 import { before, HOUR_MS, today, type Clock } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
-import type { Handler } from '../../bank/handler.ts';
-import { accruedIn, wholeCents } from '../interest/accrued.ts';
-import { refuseWhileInterestRuns } from '../interest/runs.ts';
-import { oncePerRequest } from '../../ledger/idempotency.ts';
-import { unpaidInterest } from '../../ledger/rules/own-money.ts';
 import { livePots } from '../accounts/live-pots.ts';
+import { accruedIn, wholeCents } from '../interest/accrued.ts';
+import { payInterest, unpaidInterest } from '../interest/pay-interest.ts';
+import { refuseWhileInterestRuns } from '../interest/runs.ts';
 
 // A top-up that is still open after this long was abandoned.
 const CHECKOUT_MS = HOUR_MS;
@@ -23,15 +23,10 @@ export const payInterestNow: Handler<'payInterestNow'> = async (
   await refuseWhileInterestRuns(db, day);
 
   const month = monthOf(day);
-  const { earnedCents } = await readStanding(db, accountId, month);
-  const once = oncePerRequest('payInterestNow', input);
+  const { earnedCents } = await readInterestAndDebt(db, accountId, month);
+  const key = keyOfRequest('payInterestNow', input);
 
-  const { refusal } = await ledger.submit(accountId, {
-    kind: 'payInterest',
-    once,
-    month,
-    earnedCents,
-  });
+  const { refusal } = await ledger.submit(accountId, payInterest(key, { month, earnedCents }));
   if (refusal) throw new Refusal(refusal);
 
   return readLooseEnds(db, clock, accountId);
@@ -42,7 +37,7 @@ export async function readLooseEnds(
   clock: Clock,
   accountId: string,
 ): Promise<LooseEnds> {
-  const { unpaidInterestCents, owedCents } = await readStanding(
+  const { unpaidInterestCents, owedCents } = await readInterestAndDebt(
     db,
     accountId,
     monthOf(today(clock)),
@@ -74,7 +69,7 @@ export async function readLooseEnds(
   };
 }
 
-async function readStanding(
+async function readInterestAndDebt(
   db: Database,
   accountId: string,
   month: Day,

@@ -8,8 +8,8 @@ import {
   type AccountState,
 } from '@pots/contract';
 import { sql, type Expression, type Selectable, type SqlBool } from 'kysely';
-import { audited, type Desk } from '../../identity/audit/audit-log.ts';
 import type { Bank } from '../../bank/bank.ts';
+import { audited, type Desk } from '../../identity/audit/audit-log.ts';
 import { today } from '../../platform/clock.ts';
 import { likeLiteral } from '../../platform/database/like-literal.ts';
 import type { Tables } from '../../platform/database/tables.ts';

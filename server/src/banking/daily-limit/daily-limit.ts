@@ -1,12 +1,11 @@
 import { limits, Refusal, type DailyLimit } from '@pots/contract';
-import { after, HOUR_MS, ifAhead, today, type Clock } from '../../platform/clock.ts';
-import type { Database } from '../../platform/database/database.ts';
 import type { Handler } from '../../bank/handler.ts';
 import { withAccountLock } from '../../ledger/account-lock.ts';
-import type { OwnLimit, Spending } from '../../ledger/account.ts';
 import { changeOnce } from '../../ledger/change-once.ts';
-import { oncePerRequest } from '../../ledger/idempotency.ts';
-import { limitAt, spendingWith } from '../../ledger/rules/daily-limit.ts';
+import { keyOfRequest } from '../../ledger/idempotency.ts';
+import { limitAt, spendingWith, type OwnLimit, type Spending } from '../../payments/counters.ts';
+import { after, HOUR_MS, ifAhead, today, type Clock } from '../../platform/clock.ts';
+import type { Database } from '../../platform/database/database.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
 import { raiseLetter } from './letters.ts';
 
@@ -43,7 +42,7 @@ export const raiseDailyLimit: Handler<'raiseDailyLimit'> = async (
 ) => {
   const { db, clock } = bank;
 
-  await changeOnce(db, accountId, oncePerRequest('raiseDailyLimit', input), async (transaction) => {
+  await changeOnce(db, accountId, keyOfRequest('raiseDailyLimit', input), async (transaction) => {
     const current = await readDailyLimit(transaction, clock, accountId);
     if (input.limitCents <= current.limitCents) throw new Refusal('limit_not_higher');
 

@@ -1,9 +1,13 @@
 import type { Bank } from '../../bank/bank.ts';
+import type { Worker } from '../../bank/feature.ts';
+import { bookConclusion } from '../../payments/booking.ts';
 import { listForOperators } from '../../payments/cases.ts';
-import type { Worker } from '../../platform/jobs/worker.ts';
 import { forEachDuePayment, type DuePayment } from '../../payments/due-payments.ts';
+import { fail, settle } from '../../payments/life-cycle.ts';
 import { callProvider } from '../../providers/call-provider.ts';
 import type { IdealScheme } from '../../providers/ideal-scheme.ts';
+
+export const CONFIRM_IDEAL_PAYMENTS = 'confirm-ideal-payments';
 
 /** Tells the scheme of each debit. While it does not answer, the payment stays pending. */
 export async function confirmIdealPayments(worker: Worker): Promise<void> {
@@ -14,29 +18,28 @@ export async function confirmIdealPayments(worker: Worker): Promise<void> {
 }
 
 async function confirm(bank: Bank, scheme: IdealScheme, payment: DuePayment): Promise<void> {
-  const { id: transactionId, accountId, requestId, amountCents, payerName, payerIban } = payment;
-  if (!requestId) throw new Error(`Payment ${transactionId} claims no request`);
+  const { id: paymentId, accountId, requestId, amountCents, payerName, payerIban } = payment;
+  if (!requestId) throw new Error(`Payment ${paymentId} claims no request`);
 
   const { accepted } = await callProvider((options) =>
     scheme.confirmPayment(
-      { requestId, txId: transactionId, amountCents, payerName, payerIban },
+      { requestId, txId: paymentId, amountCents, payerName, payerIban },
       options,
     ),
   );
 
-  const { transaction } = await bank.ledger.book(
+  const { state } = await bookConclusion(
+    bank,
     accountId,
-    accepted
-      ? { kind: 'settle', transactionId, to: 'ideal' }
-      : { kind: 'release', transactionId, reason: 'unspecified' },
+    accepted ? settle(paymentId, 'ideal') : fail(paymentId, 'unspecified'),
   );
 
   // An operator may have ended it meanwhile.
-  if (accepted !== (transaction.state === 'booked')) {
-    const detail = `The iDEAL scheme ${accepted ? 'accepted' : 'refused'} a payment that is ${transaction.state}.`;
+  if (accepted !== (state === 'booked')) {
+    const detail = `The iDEAL scheme ${accepted ? 'accepted' : 'refused'} a payment that is ${state}.`;
     await listForOperators(bank, {
       kind: 'contradicting_outcome',
-      reference: transactionId,
+      reference: paymentId,
       accountId,
       detail,
     });

@@ -1,8 +1,8 @@
-import { ending, endings, test as base, times } from '@pots/dev-server/harness';
+import { test as base, ending, endings, times } from '@pots/dev-server/harness';
 import { expect, vi } from 'vitest';
-import { MINUTE_MS } from '../../platform/clock.ts';
+import { keyOfEvent } from '../../ledger/idempotency.ts';
 import { openLedger } from '../../ledger/ledger.ts';
-import { oncePerEvent } from '../../ledger/idempotency.ts';
+import { MINUTE_MS } from '../../platform/clock.ts';
 
 const test = base
   .extend('holiday', async ({ bank, anna }) => ({
@@ -89,7 +89,7 @@ test('two servers cannot both debit for one request', async ({
       kind: 'hold',
       amountCents: 1,
       requestId,
-      once: oncePerEvent('test', requestId),
+      once: keyOfEvent('test', requestId),
       label: { type: 'ideal_payment' },
       task: 'confirm-ideal-payments',
     } as const;

@@ -1,10 +1,12 @@
 import { limits, Refusal, salvageText, type IdealRequest } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
-import { SECOND_MS } from '../../platform/clock.ts';
 import type { Handler } from '../../bank/handler.ts';
-import { oncePerRequest } from '../../ledger/idempotency.ts';
+import { keyOfRequest } from '../../ledger/idempotency.ts';
+import { bookPayment, refuse } from '../../payments/booking.ts';
+import { SECOND_MS } from '../../platform/clock.ts';
 import { callProviderInRequest, type CallOptions } from '../../providers/call-provider.ts';
 import type { IdealScheme } from '../../providers/ideal-scheme.ts';
+import { holdIdealPayment } from './hold-payment.ts';
 
 const REFUSALS = {
   paid: 'ideal_already_paid',
@@ -39,38 +41,22 @@ export const payIdealRequest: Handler<'payIdealRequest'> = async (
   input,
   { accountId, newUntil },
 ) => {
-  const { requestId, potId, amountCents, merchantName } = input;
-  const once = oncePerRequest('payIdealRequest', input);
-  const request = await openRequest(bank, requestId).catch(asRefusal);
+  const key = keyOfRequest('payIdealRequest', input);
+  const request = await openRequest(bank, input.requestId).catch(asRefusal);
 
   // Through the ledger, because a repeat of the payment that made it "paid" must still succeed.
-  if (request instanceof Refusal) {
-    const { code } = request;
-    return bank.ledger.book(accountId, {
-      kind: 'refuse',
-      once,
-      code,
-      isProvisional: code === 'ideal_unavailable',
-    });
-  }
-  if (request.amountCents !== amountCents || request.merchantName !== merchantName) {
-    return bank.ledger.book(accountId, { kind: 'refuse', once, code: 'ideal_changed' });
-  }
+  if (request instanceof Refusal) return bookPayment(bank, accountId, refuse(key, request.code));
 
-  return bank.ledger.book(accountId, {
-    kind: 'hold',
-    once,
-    potId,
-    amountCents,
-    requestId,
-    phoneNewUntil: newUntil,
-    label: {
-      type: 'ideal_payment',
-      counterpartyName: merchantName,
-      description: request.description,
-    },
-    task: 'confirm-ideal-payments',
-  });
+  const { amountCents, merchantName, description } = request;
+  const isAsSigned = amountCents === input.amountCents && merchantName === input.merchantName;
+
+  return bookPayment(
+    bank,
+    accountId,
+    isAsSigned
+      ? holdIdealPayment(input, { description, phoneNewUntil: newUntil })
+      : refuse(key, 'ideal_changed'),
+  );
 };
 
 /** The scheme may not have heard yet of a payment that we have already taken. */
@@ -81,12 +67,13 @@ async function unpaidRequest(
 ): Promise<IdealRequest> {
   const request = await openRequest(bank, requestId, timeoutMs);
 
-  const claim = await bank.db
-    .selectFrom('claimedRequests')
+  const payment = await bank.db
+    .selectFrom('payments')
     .select('requestId')
     .where('requestId', '=', requestId)
+    .where('failureReason', 'is', null)
     .executeTakeFirst();
-  if (claim) throw new Refusal('ideal_already_paid');
+  if (payment) throw new Refusal('ideal_already_paid');
 
   return request;
 }

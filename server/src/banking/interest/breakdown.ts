@@ -1,7 +1,7 @@
 import { addMonths, type Day, type InterestMonth } from '@pots/contract';
 import { sql } from 'kysely';
-import type { Database } from '../../platform/database/database.ts';
 import type { Handler } from '../../bank/handler.ts';
+import type { Database } from '../../platform/database/database.ts';
 import { carriedInto, isInMonth } from './accrued.ts';
 import { allRates } from './rates.ts';
 import { shareOut } from './share-out.ts';

@@ -190,7 +190,7 @@ test('the night waits for a payment that was decided just before midnight', asyn
 
     await sql`lock table entries`.execute(transaction);
     const paying = bank.payIn(anna, { amountCents: 9000_00 });
-    await expect.poll(() => running('insert into transactions'), { timeout: 30_000 }).toBe(1);
+    await expect.poll(() => running('with part_'), { timeout: 30_000 }).toBe(1);
 
     const night = bank.advanceTo('2027-01-02T00:00:00+01:00');
     await expect.poll(() => running('backend_xid'), { timeout: 30_000 }).toBeGreaterThan(0);

@@ -1,5 +1,5 @@
-import { startTestBank, type TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { landlord } from '@pots/dev-server/harness';
+import { startTestBank, type TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import * as fc from 'fast-check';
 import { expect, test } from 'vitest';
 

@@ -2,12 +2,13 @@ import { addMonths, type Day } from '@pots/contract';
 import { sql } from 'kysely';
 import pLimit from 'p-limit';
 import type { Bank } from '../../bank/bank.ts';
+import { keyOfEvent } from '../../ledger/idempotency.ts';
 import { fromBankTime } from '../../platform/calendar.ts';
 import type { Database } from '../../platform/database/database.ts';
 import type { Tables } from '../../platform/database/tables.ts';
-import { oncePerEvent } from '../../ledger/idempotency.ts';
 import { carriedInto, isInMonth, wholeCents } from './accrued.ts';
 import { inChunk, type Chunk } from './chunk.ts';
+import { payInterest } from './pay-interest.ts';
 
 // Two batches of the ledger, so that a payment waits for one at most.
 const PAYOUTS_AT_ONCE = 100;
@@ -28,17 +29,14 @@ export async function payOut(
   chunk: Chunk,
 ): Promise<void> {
   const month = addMonths(payday, -1);
-  const command = {
-    kind: 'payInterest',
-    once: oncePerEvent('interest', month),
-    month,
-    valueDay: payday,
-  } as const;
+  const key = keyOfEvent('interest', month);
 
   async function pay({ id, milliCents }: Earner): Promise<Tables['interestPayouts']> {
     const earnedCents = wholeCents(milliCents);
-    const { receipt, refusal } =
-      earnedCents > 0 ? await ledger.submit(id, { ...command, earnedCents }) : {};
+    const { paymentId, refusal } =
+      earnedCents > 0
+        ? await ledger.submit(id, payInterest(key, { month, earnedCents, valueDay: payday }))
+        : {};
     const paidCents = refusal ? 0 : earnedCents;
 
     return {
@@ -46,7 +44,7 @@ export async function payOut(
       month,
       paidCents,
       carriedMilliCents: milliCents - paidCents * 1000,
-      transactionId: receipt?.transaction.id ?? null,
+      transactionId: paymentId ?? null,
     };
   }
 

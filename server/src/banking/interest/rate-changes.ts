@@ -1,8 +1,8 @@
 import { randomUUIDv7 as newId } from 'node:crypto';
 import { addDays, Refusal } from '@pots/contract';
 import { sql, type RawBuilder } from 'kysely';
-import { audited, type Desk } from '../../identity/audit/audit-log.ts';
 import type { Bank } from '../../bank/bank.ts';
+import { audited, type Desk } from '../../identity/audit/audit-log.ts';
 import { today, type Clock } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { faultyField } from '../../platform/http/problems.ts';

@@ -1,12 +1,12 @@
 import { addDays, dayOf, monthOf, Refusal, type Day } from '@pots/contract';
 import type { Selectable } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
+import { untilBatchesEnd } from '../../ledger/until-batches-end.ts';
 import { fromBankTime } from '../../platform/calendar.ts';
-import { isAnyHoldOverdue } from '../cards/expire-holds.ts';
 import { today } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import type { Tables } from '../../platform/database/tables.ts';
-import { untilBatchesEnd } from '../../ledger/until-batches-end.ts';
+import { isAnyHoldOverdue } from '../cards/expire-holds.ts';
 import { accrue } from './accrual.ts';
 import { nextChunk } from './chunk.ts';
 import { payOut } from './payout.ts';

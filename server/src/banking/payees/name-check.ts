@@ -1,7 +1,7 @@
 import { limits, nameCheckSchema, salvageText, type NameCheck } from '@pots/contract';
-import { countAttempt } from '../../identity/attempts/attempts.ts';
 import type { Bank } from '../../bank/bank.ts';
 import type { Handler } from '../../bank/handler.ts';
+import { countAttempt } from '../../identity/attempts/attempts.ts';
 import { callProviderInRequest } from '../../providers/call-provider.ts';
 import { NAME_CHECK_TIMEOUT_MS, type NameQuestion } from '../../providers/clearing.ts';
 import { isOurIban } from '../transfers/our-ibans.ts';

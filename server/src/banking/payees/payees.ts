@@ -1,8 +1,8 @@
 import { limits, Refusal, type Output, type Payee } from '@pots/contract';
 import { sql, type RawBuilder } from 'kysely';
-import type { Database } from '../../platform/database/database.ts';
 import type { Handler } from '../../bank/handler.ts';
 import { withAccountLock } from '../../ledger/account-lock.ts';
+import type { Database } from '../../platform/database/database.ts';
 
 const RECENT_TRANSFERS = 300;
 
@@ -71,8 +71,8 @@ function lastTransferToEach(accountId: string): RawBuilder<unknown> {
     from (
       select account_id, position, failure_reason,
         counterparty_iban as iban, counterparty_name as payee_name
-      from transactions
-      where account_id = ${accountId} and type = 'transfer_out'
+      from payments
+      where account_id = ${accountId} and kind = 'transfer_out'
       order by created_at desc, position desc
       limit ${RECENT_TRANSFERS}
     ) as newest

@@ -1,6 +1,6 @@
 import { addDays } from '@pots/contract';
-import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { ending, test } from '@pots/dev-server/harness';
+import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import type { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
 import { expect } from 'vitest';
 import { fromBankTime } from '../../platform/calendar.ts';

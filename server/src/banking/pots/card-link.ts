@@ -1,8 +1,8 @@
 import { isLinkedTo, opensInTime, Refusal, type Pot } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
-import { newestCard } from '../cards/cards.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { findPot } from '../accounts/live-pots.ts';
+import { newestCard } from '../cards/cards.ts';
 
 interface Absence {
   accountId: string;

@@ -2,14 +2,14 @@ import { randomUUIDv7 as newId } from 'node:crypto';
 import { isPotNameTaken, limits, nextPotColour, potNameKey, Refusal } from '@pots/contract';
 import { sql } from 'kysely';
 import { v5 as deriveId } from 'uuid';
-import { today } from '../../platform/clock.ts';
-import type { Database } from '../../platform/database/database.ts';
 import type { Handler } from '../../bank/handler.ts';
 import { changeOnce } from '../../ledger/change-once.ts';
-import { oncePerRequest } from '../../ledger/idempotency.ts';
+import { keyOfRequest } from '../../ledger/idempotency.ts';
+import { today } from '../../platform/clock.ts';
+import type { Database } from '../../platform/database/database.ts';
+import { findPot, livePots, withPots } from '../accounts/live-pots.ts';
 import { stopSavingInto } from '../saving/choices.ts';
 import { keepCardFrom } from './card-link.ts';
-import { findPot, livePots, withPots } from '../accounts/live-pots.ts';
 import { changedTarget } from './target.ts';
 
 export const createPot: Handler<'createPot'> = async (
@@ -17,7 +17,7 @@ export const createPot: Handler<'createPot'> = async (
   { idempotencyKey = newId(), ...settings },
   { accountId },
 ) => {
-  const once = oncePerRequest('createPot', { ...settings, idempotencyKey });
+  const once = keyOfRequest('createPot', { ...settings, idempotencyKey });
   // Derived from the key, so that a repeat finds the pot that the first request made.
   const id = deriveId(idempotencyKey, accountId);
 

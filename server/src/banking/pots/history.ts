@@ -1,7 +1,7 @@
 import { addDays, dayOf, Refusal, type Day, type DayBalance } from '@pots/contract';
 import { sql } from 'kysely';
-import { today } from '../../platform/clock.ts';
 import type { Handler } from '../../bank/handler.ts';
+import { today } from '../../platform/clock.ts';
 
 const DAYS_SHOWN = 365;
 

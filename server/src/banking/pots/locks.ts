@@ -1,11 +1,11 @@
 import { limits, Refusal } from '@pots/contract';
-import { fromBankTime } from '../../platform/calendar.ts';
-import { after, HOUR_MS, today } from '../../platform/clock.ts';
 import type { Handler } from '../../bank/handler.ts';
 import { changeOnce } from '../../ledger/change-once.ts';
-import { oncePerRequest } from '../../ledger/idempotency.ts';
-import { keepCardFrom } from './card-link.ts';
+import { keyOfRequest } from '../../ledger/idempotency.ts';
+import { fromBankTime } from '../../platform/calendar.ts';
+import { after, HOUR_MS, today } from '../../platform/clock.ts';
 import { findPot, livePots, withPots } from '../accounts/live-pots.ts';
+import { keepCardFrom } from './card-link.ts';
 
 export const lockPot: Handler<'lockPot'> = (bank, { potId, until }, { accountId }) =>
   withPots(bank, accountId, async (transaction, pots) => {
@@ -33,7 +33,7 @@ export const openPotEarly: Handler<'openPotEarly'> = async (
 ) => {
   const opensAt = after(clock.now(), limits.earlyOpeningHours * HOUR_MS);
 
-  await changeOnce(db, accountId, oncePerRequest('openPotEarly', input), async (transaction) => {
+  await changeOnce(db, accountId, keyOfRequest('openPotEarly', input), async (transaction) => {
     const pot = findPot(await livePots(transaction, clock, accountId), input.potId);
 
     await transaction

@@ -1,11 +1,14 @@
-import type { Handler } from '../../bank/handler.ts';
-import { oncePerRequest } from '../../ledger/idempotency.ts';
+import type { CheckedInput } from '@pots/contract';
+import { keyOfRequest } from '../../ledger/idempotency.ts';
+import { moveBetweenPots } from '../../payments/moves.ts';
+import type { PaymentOperation } from '../../payments/payment.ts';
 
-export const move: Handler<'move'> = ({ ledger }, input, { accountId }) =>
-  ledger.book(accountId, {
-    kind: 'move',
-    once: oncePerRequest('move', input),
-    fromPotId: input.fromPotId,
-    toPotId: input.toPotId,
-    amountCents: input.amountCents,
-  });
+export function move(input: CheckedInput<'move'>): PaymentOperation {
+  const facts = { kind: 'move', idempotencyKey: input.idempotencyKey } as const;
+
+  return {
+    key: keyOfRequest('move', input),
+    reads: {},
+    decide: (account, _found, context) => moveBetweenPots(account, input, facts, context),
+  };
+}

@@ -1,11 +1,11 @@
 import { randomUUIDv7 as newId } from 'node:crypto';
 import { isDeepStrictEqual } from 'node:util';
 import { limits, Refusal } from '@pots/contract';
-import { audited, type Desk } from '../../identity/audit/audit-log.ts';
 import type { Bank } from '../../bank/bank.ts';
+import type { Handler } from '../../bank/handler.ts';
+import { audited, type Desk } from '../../identity/audit/audit-log.ts';
 import { toBankTime } from '../../platform/calendar.ts';
 import type { Tables } from '../../platform/database/tables.ts';
-import type { Handler } from '../../bank/handler.ts';
 
 export type PromotionRow = Tables['promotions'];
 export type PromotionContent = Omit<PromotionRow, 'id' | 'state'>;

@@ -1,6 +1,6 @@
 import { Refusal, type Overview } from '@pots/contract';
-import type { Database } from '../../platform/database/database.ts';
 import type { Handler } from '../../bank/handler.ts';
+import type { Database } from '../../platform/database/database.ts';
 import { findPot, withPots } from '../accounts/live-pots.ts';
 
 type Choices = Pick<Overview, 'roundUpPotId' | 'incomeSplit'>;

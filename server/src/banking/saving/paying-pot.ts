@@ -1,25 +1,51 @@
-import type { Handler } from '../../bank/handler.ts';
-import { oncePerRequest } from '../../ledger/idempotency.ts';
+import { canChangePot, type CheckedInput } from '@pots/contract';
+import { potOf, potOrMain } from '../../ledger/account.ts';
+import { keyOfRequest } from '../../ledger/idempotency.ts';
+import { defineRead } from '../../ledger/operation.ts';
+import { belongingTo, moveBetweenPots } from '../../payments/moves.ts';
+import type { Payment, PaymentOperation } from '../../payments/payment.ts';
+import { unrefundedCents } from '../../payments/refunds.ts';
+import { changed, paymentsWhere, readPayment } from '../../payments/store.ts';
+import { allRows } from '../../platform/database/bulk-read.ts';
 
-export const changePayingPot: Handler<'changePayingPot'> = async (
-  { db, ledger },
-  input,
-  { accountId },
-) => {
-  const { transactionId, potId } = input;
+const readPartsAndRefunds = defineRead<{ id: string }, Payment[]>(
+  { id: 'uuid' },
+  allRows(
+    paymentsWhere('card_payment_id = (select card_payment_id from payments where id = wanted.id)'),
+  ),
+);
 
-  // It never changes, so it can be read ahead of the account's lock.
-  const payment = await db
-    .selectFrom('transactions')
-    .select('cardPaymentId')
-    .where((where) => where.and({ id: transactionId, accountId }))
-    .executeTakeFirst();
+/** The new pot pays back the one that has paid so far, less what the shop has refunded. */
+export function changePayingPot(
+  input: CheckedInput<'changePayingPot'>,
+): PaymentOperation<{ payment: Payment | null; related: Payment[] }> {
+  const { transactionId: id, potId, idempotencyKey } = input;
 
-  return ledger.book(accountId, {
-    kind: 'changePot',
-    once: oncePerRequest('changePayingPot', input),
-    transactionId,
-    potId,
-    paymentId: payment?.cardPaymentId ?? undefined,
-  });
-};
+  return {
+    key: keyOfRequest('changePayingPot', input),
+    reads: { payment: readPayment({ id }), related: readPartsAndRefunds({ id }) },
+
+    decide(account, { payment, related }, context) {
+      if (!payment || !potOf(account, potId)) return { refusal: 'not_found' };
+
+      const amountCents = unrefundedCents(payment, related);
+      if (!canChangePot(payment) || amountCents === 0) return { refusal: 'not_a_booked_payment' };
+
+      const paidSoFar = potOrMain(account, payment.payingPotId ?? payment.potId);
+      const {
+        refusal,
+        payment: move,
+        effects = [],
+      } = moveBetweenPots(
+        account,
+        { fromPotId: potId, toPotId: paidSoFar.id, amountCents },
+        belongingTo(payment, 'pot_change', idempotencyKey),
+        context,
+      );
+      if (!move) return { refusal };
+
+      const paid = changed(payment, { payingPotId: potId, potChangeId: move.id }, ...effects);
+      return { payment: move, effects: paid.effects };
+    },
+  };
+}

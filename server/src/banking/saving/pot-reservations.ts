@@ -11,9 +11,9 @@ export const potReservations: Handler<'potReservations'> = async (
 
   return db
     .selectFrom('pendingPayments')
-    .innerJoin('transactions', 'transactions.id', 'pendingPayments.id')
+    .innerJoin('payments', 'payments.id', 'pendingPayments.id')
     .select(sql<number>`coalesce(-sum(amount_cents), 0)::bigint`.as('reservedCents'))
     .where('pendingPayments.potId', '=', pot.id)
-    .where('type', '=', 'card')
+    .where('kind', '=', 'card_payment')
     .executeTakeFirstOrThrow();
 };

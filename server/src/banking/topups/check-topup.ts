@@ -1,14 +1,15 @@
 import { centsToDecimal, parseAmount } from '@pots/contract';
 import type { Selectable, Updateable } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
-import { before, DAY_MS } from '../../platform/clock.ts';
-import { bookEvenIfClosed } from '../closing/late-money.ts';
-import type { Tables } from '../../platform/database/tables.ts';
+import type { Worker } from '../../bank/feature.ts';
+import { keyOfEvent } from '../../ledger/idempotency.ts';
+import { bookPayment } from '../../payments/booking.ts';
 import { listForOperators } from '../../payments/cases.ts';
+import { credit } from '../../payments/credit.ts';
+import type { PaymentOperation } from '../../payments/payment.ts';
+import { before, DAY_MS } from '../../platform/clock.ts';
+import type { Tables } from '../../platform/database/tables.ts';
 import { attemptEach, takeDueRows } from '../../platform/jobs/due-work.ts';
-import type { Worker } from '../../platform/jobs/worker.ts';
-import type { Credit } from '../../ledger/commands.ts';
-import { oncePerEvent } from '../../ledger/idempotency.ts';
 import { callProvider, callProviderInRequest } from '../../providers/call-provider.ts';
 import type { IdealAmount } from '../../providers/ideal-provider.ts';
 
@@ -61,36 +62,35 @@ async function askProvider(bank: Bank, topup: TopupRow, call: WayToCall): Promis
 
   const { status, amount } = await call((options) => ideal.getPayment(topup.paymentId, options));
 
-  if (status === 'paid') return credit(bank, topup, amount);
+  if (status === 'paid') return bookPaid(bank, topup, amount);
 
   const isLongOver =
     status !== 'open' && topup.createdAt < before(bank.clock.now(), SECOND_THOUGHTS_MS);
   return isLongOver ? { status, dueAt: null } : { status };
 }
 
-async function credit(bank: Bank, topup: TopupRow, amount: IdealAmount): Promise<Progress> {
+async function bookPaid(bank: Bank, topup: TopupRow, amount: IdealAmount): Promise<Progress> {
   const asked = `EUR ${centsToDecimal(topup.amountCents)}`;
   const paid = `${amount.currency} ${amount.value}`;
   if (paid !== asked)
     return leaveToOperators(bank, topup, amount, `We asked ${asked}; ${paid} was paid.`);
 
-  const command: Credit = {
-    kind: 'credit',
-    once: oncePerEvent('topup', topup.id),
-    from: 'ideal',
-    potId: topup.potId,
-    amountCents: topup.amountCents,
-    label: { type: 'ideal_topup' },
-  };
-  const { receipt } = await bookEvenIfClosed(bank, topup.accountId, command, {
-    reference: topup.id,
-    what: 'A top-up',
-  });
-  if (!receipt)
-    return leaveToOperators(bank, topup, amount, `${paid} was paid, and could not be credited.`);
+  const { transaction } = await bookPayment(bank, topup.accountId, creditTopup(topup));
 
-  const { id: transactionId, potId } = receipt.transaction;
-  return { status: 'paid', transactionId, potId, dueAt: null };
+  return { status: 'paid', transactionId: transaction.id, potId: transaction.potId, dueAt: null };
+}
+
+/** Also to a closed account: a transfer can be sent back to its payer, and a top-up cannot. */
+function creditTopup({ id, potId, amountCents }: TopupRow): PaymentOperation {
+  const key = keyOfEvent('topup', id);
+  const facts = { kind: 'ideal_topup', idempotencyKey: key.key } as const;
+
+  return {
+    key,
+    reads: {},
+    decide: (account, _found, context) =>
+      credit(account, { from: 'ideal', amountCents, potId }, facts, context),
+  };
 }
 
 async function leaveToOperators(

@@ -10,13 +10,13 @@ import {
   type Topup,
 } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
-import { after, MINUTE_MS } from '../../platform/clock.ts';
 import type { Handler } from '../../bank/handler.ts';
 import { withAccountLock } from '../../ledger/account-lock.ts';
 import { claimKey } from '../../ledger/change-once.ts';
-import { oncePerRequest, refusalOfRepeat } from '../../ledger/idempotency.ts';
-import { livePots, tryFindPot } from '../accounts/live-pots.ts';
+import { keyOfRequest, refusalOfRepeat } from '../../ledger/idempotency.ts';
+import { after, MINUTE_MS } from '../../platform/clock.ts';
 import { callProviderInRequest } from '../../providers/call-provider.ts';
+import { livePots, tryFindPot } from '../accounts/live-pots.ts';
 import { tryCheckTopup, type TopupRow } from './check-topup.ts';
 import { TOPUP_WEBHOOK_PATH } from './webhook.ts';
 
@@ -72,7 +72,7 @@ async function acceptRequest(
   accountId: string,
   request: TopupRequest,
 ): Promise<string> {
-  const once = oncePerRequest('createTopup', request);
+  const once = keyOfRequest('createTopup', request);
 
   const { potId, verdict } = await withAccountLock(db, accountId, async (transaction, state) => {
     const pot = tryFindPot(await livePots(transaction, clock, accountId), request.potId);
@@ -80,7 +80,7 @@ async function acceptRequest(
 
     return {
       potId: request.potId ?? pot?.id,
-      verdict: await claimKey(transaction, accountId, { ...once, refusalCode }),
+      verdict: await claimKey(transaction, accountId, once, () => refusalCode),
     };
   });
 

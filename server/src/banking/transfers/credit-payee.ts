@@ -1,6 +1,14 @@
 import type { Bank } from '../../bank/bank.ts';
-import type { Credit } from '../../ledger/commands.ts';
+import type { IdempotencyKey } from '../../ledger/idempotency.ts';
+import type { Book } from '../../payments/books.ts';
+import { credit } from '../../payments/credit.ts';
+import type { PaymentFacts, PaymentOperation } from '../../payments/payment.ts';
 import type { TransferReturn } from '../../providers/clearing.ts';
+import {
+  readSavingChoices,
+  withIncomeSplit,
+  type SavingChoices,
+} from '../saving/automatic-moves.ts';
 
 export interface Arrival {
   amountCents: number;
@@ -11,32 +19,53 @@ export interface Arrival {
   reference?: string;
 }
 
+interface Source {
+  key: IdempotencyKey;
+  from: Book;
+}
+
 /** Puts a transfer in its payee's Main, or returns the code with which it must go back. */
 export async function creditPayee(
   { db, ledger }: Bank,
-  { amountCents, payeeIban, payerName, payerIban, description, reference }: Arrival,
-  source: Pick<Credit, 'once' | 'from'>,
+  arrival: Arrival,
+  source: Source,
 ): Promise<TransferReturn['reasonCode'] | undefined> {
   const account = await db
     .selectFrom('accounts')
     .select('id')
-    .where('iban', '=', payeeIban)
+    .where('iban', '=', arrival.payeeIban)
     .executeTakeFirst();
   if (!account) return 'AC01';
 
-  const { refusal } = await ledger.submit(account.id, {
-    kind: 'credit',
-    ...source,
-    amountCents,
-    label: {
-      type: 'transfer_in',
-      counterpartyName: payerName,
-      counterpartyIban: payerIban,
-      description,
-      reference,
-    },
-  });
+  const { refusal } = await ledger.submit(account.id, creditTransfer(arrival, source));
 
   // Only a closed account refuses a credit.
   return refusal && 'AC04';
+}
+
+export function creditTransfer(
+  arrival: Omit<Arrival, 'payeeIban'>,
+  { key, from }: Source,
+): PaymentOperation<{ choices: SavingChoices }> {
+  const idempotencyKey = key.key;
+  const facts: PaymentFacts = {
+    kind: 'transfer_in',
+    idempotencyKey,
+    counterpartyName: arrival.payerName,
+    counterpartyIban: arrival.payerIban,
+    description: arrival.description,
+    reference: arrival.reference ?? null,
+  };
+
+  return {
+    key,
+    reads: { choices: readSavingChoices },
+
+    decide(account, { choices }, context) {
+      if (account.state === 'closed') return { refusal: 'account_closed' };
+
+      const booking = credit(account, { from, amountCents: arrival.amountCents }, facts, context);
+      return withIncomeSplit({ account, choices, booking, idempotencyKey }, context);
+    },
+  };
 }

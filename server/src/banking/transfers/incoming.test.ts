@@ -1,5 +1,5 @@
-import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { test as base, statusOfPost, times } from '@pots/dev-server/harness';
+import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { expect } from 'vitest';
 import { before, MINUTE_MS } from '../../platform/clock.ts';
 import { signCallback } from '../../providers/callback-signature.ts';

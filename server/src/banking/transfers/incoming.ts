@@ -1,8 +1,8 @@
 import { limits, parseIban, parsePaymentReference, salvageText } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
-import { euros } from '../../platform/euros.ts';
+import { keyOfEvent } from '../../ledger/idempotency.ts';
 import { listForOperators } from '../../payments/cases.ts';
-import { oncePerEvent } from '../../ledger/idempotency.ts';
+import { euros } from '../../platform/euros.ts';
 import type { IncomingTransfer } from '../../providers/clearing.ts';
 import { creditPayee, type Arrival } from './credit-payee.ts';
 import { planReturn } from './returns.ts';
@@ -33,8 +33,8 @@ export async function receiveTransfer(bank: Bank, transfer: IncomingTransfer): P
   }
   if (first.returnCode) return;
 
-  const once = oncePerEvent('clearing', id);
-  const returnCode = await creditPayee(bank, arrival, { once, from: 'clearing' });
+  const key = keyOfEvent('clearing', id);
+  const returnCode = await creditPayee(bank, arrival, { key, from: 'clearing' });
   if (returnCode) await planReturn(bank, id, returnCode);
 }
 

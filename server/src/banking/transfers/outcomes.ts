@@ -1,8 +1,9 @@
 import type { TransactionState } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
+import { bookConclusion } from '../../payments/booking.ts';
 import { listForOperators } from '../../payments/cases.ts';
-import type { Conclusion } from '../../ledger/commands.ts';
-import { bookConclusion } from '../../payments/book-conclusion.ts';
+import { fail, reverse, settle } from '../../payments/life-cycle.ts';
+import type { PaymentOperation } from '../../payments/payment.ts';
 import type { TransferOutcome } from '../../providers/clearing.ts';
 import { isOurIban } from './our-ibans.ts';
 import { failureReasonOf } from './reason-codes.ts';
@@ -25,19 +26,19 @@ export async function recordOutcome(bank: Bank, outcome: TransferOutcome): Promi
   }
 
   const { accountId } = payer;
-  const transaction = await bookConclusion(bank, accountId, commandFor(outcome));
+  const payment = await bookConclusion(bank, accountId, conclusionOf(outcome));
 
-  if (!AGREEING_STATES[outcome.state].includes(transaction.state)) {
-    const detail = `Clearing reports "${outcome.state}" for a transfer that is ${transaction.state}.`;
+  if (!AGREEING_STATES[outcome.state].includes(payment.state)) {
+    const detail = `Clearing reports "${outcome.state}" for a transfer that is ${payment.state}.`;
     await listForOperators(bank, { kind: 'contradicting_outcome', reference, accountId, detail });
   }
 }
 
 async function findPayer(bank: Bank, id: string): Promise<{ accountId: string } | undefined> {
   const transfer = await bank.db
-    .selectFrom('transactions')
+    .selectFrom('payments')
     .select(['accountId', 'counterpartyIban'])
-    .where((where) => where.and({ id, type: 'transfer_out' }))
+    .where((where) => where.and({ id, kind: 'transfer_out' }))
     .executeTakeFirst();
 
   const wentToClearing = transfer?.counterpartyIban && !isOurIban(bank, transfer.counterpartyIban);
@@ -45,15 +46,15 @@ async function findPayer(bank: Bank, id: string): Promise<{ accountId: string } 
   return wentToClearing ? transfer : undefined;
 }
 
-function commandFor({ txId: transactionId, state, reasonCode }: TransferOutcome): Conclusion {
+function conclusionOf({ txId, state, reasonCode }: TransferOutcome): PaymentOperation {
   const reason = failureReasonOf(reasonCode);
 
   switch (state) {
     case 'booked':
-      return { kind: 'settle', transactionId, to: 'clearing' };
+      return settle(txId, 'clearing');
     case 'failed':
-      return { kind: 'release', transactionId, reason };
+      return fail(txId, reason);
     case 'returned':
-      return { kind: 'reverse', transactionId, from: 'clearing', reason };
+      return reverse(txId, 'clearing', reason);
   }
 }

@@ -1,6 +1,6 @@
 import { hash } from 'node:crypto';
+import { test as base, ending, landlord } from '@pots/dev-server/harness';
 import { startTestBank } from '@pots/dev-server/harness/test-bank.ts';
-import { ending, landlord, test as base } from '@pots/dev-server/harness';
 import { expect, vi } from 'vitest';
 
 const reference = '5000056789012345';

@@ -1,12 +1,12 @@
 import type { Selectable } from 'kysely';
 import { fromKysely } from 'pg-boss';
 import type { Bank } from '../../bank/bank.ts';
+import type { Worker } from '../../bank/feature.ts';
+import { bookBankEntry } from '../../ledger/bank-entry.ts';
+import { listForOperators } from '../../payments/cases.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import { euros } from '../../platform/euros.ts';
-import { listForOperators } from '../../payments/cases.ts';
 import { attemptEach, takeDueRows } from '../../platform/jobs/due-work.ts';
-import type { Worker } from '../../platform/jobs/worker.ts';
-import { bookBankEntry } from '../../ledger/bank-entry.ts';
 import { callProvider } from '../../providers/call-provider.ts';
 import type { TransferReturn } from '../../providers/clearing.ts';
 

@@ -1,11 +1,15 @@
-import type { Worker } from '../../platform/jobs/worker.ts';
-import { bookConclusion } from '../../payments/book-conclusion.ts';
+import type { Worker } from '../../bank/feature.ts';
+import { keyOfEvent } from '../../ledger/idempotency.ts';
+import { bookConclusion } from '../../payments/booking.ts';
 import { forEachDuePayment, type DuePayment } from '../../payments/due-payments.ts';
-import { oncePerEvent } from '../../ledger/idempotency.ts';
+import { fail, settle } from '../../payments/life-cycle.ts';
 import { callProvider } from '../../providers/call-provider.ts';
 import type { Clearing, OutgoingTransfer } from '../../providers/clearing.ts';
 import { creditPayee } from './credit-payee.ts';
 import { failureReasonOf } from './reason-codes.ts';
+
+export const SEND_TRANSFERS = 'send-transfers';
+export const DELIVER_TRANSFERS = 'deliver-transfers';
 
 /** Hands pending transfers to clearing, and again for as long as their outcome stays out. */
 export async function sendDueTransfers(worker: Worker): Promise<void> {
@@ -23,20 +27,18 @@ export async function sendDueTransfers(worker: Worker): Promise<void> {
  */
 export function deliverDueTransfers(worker: Worker): Promise<void> {
   return forEachDuePayment(worker, async (payment) => {
-    const { id: transactionId, accountId } = payment;
+    const { id: paymentId, accountId } = payment;
 
     const source = {
-      once: oncePerEvent('transfer', transactionId),
+      key: keyOfEvent('transfer', paymentId),
       from: 'between_customers',
     } as const;
     const returnCode = await creditPayee(worker, asTransfer(payment), source);
 
-    if (returnCode) {
-      const reason = failureReasonOf(returnCode);
-      await bookConclusion(worker, accountId, { kind: 'release', transactionId, reason });
-    } else {
-      await worker.ledger.book(accountId, { kind: 'settle', transactionId, to: source.from });
-    }
+    const conclusion = returnCode
+      ? fail(paymentId, failureReasonOf(returnCode))
+      : settle(paymentId, source.from);
+    await bookConclusion(worker, accountId, conclusion);
   });
 }
 

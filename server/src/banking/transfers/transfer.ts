@@ -1,25 +1,54 @@
-import { Refusal } from '@pots/contract';
+import { limits, Refusal, type CheckedInput } from '@pots/contract';
 import type { Handler } from '../../bank/handler.ts';
-import { oncePerRequest } from '../../ledger/idempotency.ts';
+import { potOf } from '../../ledger/account.ts';
+import { keyOfRequest } from '../../ledger/idempotency.ts';
+import { bookPayment } from '../../payments/booking.ts';
+import { obstacleTo } from '../../payments/checks.ts';
+import { readCounters, type Counters } from '../../payments/counters.ts';
+import { hold } from '../../payments/life-cycle.ts';
+import type { PaymentFacts, PaymentOperation } from '../../payments/payment.ts';
 import { isOurIban } from './our-ibans.ts';
+import { DELIVER_TRANSFERS, SEND_TRANSFERS } from './send-transfers.ts';
 
 export const transfer: Handler<'transfer'> = async (bank, input, { accountId, newUntil }) => {
   const staysWithUs = isOurIban(bank, input.iban);
   if (!staysWithUs && !bank.providers.clearing) throw new Refusal('transfers_unavailable');
 
-  return bank.ledger.book(accountId, {
-    kind: 'hold',
-    once: oncePerRequest('transfer', input),
-    potId: input.potId,
-    amountCents: input.amountCents,
-    phoneNewUntil: newUntil,
-    label: {
-      type: 'transfer_out',
-      counterpartyName: input.payeeName,
-      counterpartyIban: input.iban,
-      description: input.description,
-      reference: input.reference,
-    },
-    task: staysWithUs ? 'deliver-transfers' : 'send-transfers',
-  });
+  const task = staysWithUs ? DELIVER_TRANSFERS : SEND_TRANSFERS;
+  return bookPayment(bank, accountId, holdTransfer(input, { task, phoneNewUntil: newUntil }));
 };
+
+/** The money leaves the pot now, and the task sees it through. */
+export function holdTransfer(
+  input: CheckedInput<'transfer'>,
+  { task, phoneNewUntil }: { task: string; phoneNewUntil: Date | null },
+): PaymentOperation<{ counters: Counters }> {
+  const { potId, amountCents, idempotencyKey } = input;
+  const facts: PaymentFacts = {
+    kind: 'transfer_out',
+    idempotencyKey,
+    counterpartyName: input.payeeName,
+    counterpartyIban: input.iban,
+    description: input.description ?? '',
+    reference: input.reference ?? null,
+  };
+
+  return {
+    key: keyOfRequest('transfer', input),
+    reads: { counters: readCounters },
+
+    decide(account, { counters }, context) {
+      const pot = potOf(account, potId);
+      if (!pot) return { refusal: 'not_found' };
+      if (input.iban === account.iban) return { refusal: 'own_iban' };
+      if (amountCents > limits.transferCents) return { refusal: 'transfer_limit_exceeded' };
+
+      const outgoing = { account, counters, pot, amountCents, phoneNewUntil, takesLateMoney: true };
+      const refusal = obstacleTo(outgoing, context);
+
+      return refusal
+        ? { refusal }
+        : hold(outgoing, { facts, followUp: { task, dueAt: context.now } }, context);
+    },
+  };
+}

@@ -1,5 +1,5 @@
-import { startTestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { ending, endings, landlord, test, times } from '@pots/dev-server/harness';
+import { startTestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { expect, vi } from 'vitest';
 import { MINUTE_MS } from '../../platform/clock.ts';
 

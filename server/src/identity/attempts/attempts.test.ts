@@ -1,4 +1,3 @@
-import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import {
   ending,
   endings,
@@ -8,10 +7,11 @@ import {
   test,
   times,
 } from '@pots/dev-server/harness';
+import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { TestInstallation } from '@pots/dev-server/harness/test-installation.ts';
 import { expect } from 'vitest';
-import { HOUR_MS } from '../../platform/clock.ts';
 import { createServer } from '../../create-server.ts';
+import { HOUR_MS } from '../../platform/clock.ts';
 
 const wrongPassword = 'not her password';
 

@@ -1,7 +1,7 @@
 import { limits } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
-import { fullNameInSql } from '../../platform/database/full-name.ts';
 import type { Database } from '../../platform/database/database.ts';
+import { fullNameInSql } from '../../platform/database/full-name.ts';
 
 /** The bank, as one operator works it. */
 export interface Desk extends Bank {

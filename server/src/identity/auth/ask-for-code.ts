@@ -2,9 +2,9 @@ import { createHmac, randomUUID } from 'node:crypto';
 import { canonicalRequest, type EndpointName } from '@pots/contract';
 import AsyncLock from 'async-lock';
 import { v4 as asUuid } from 'uuid';
-import type { Visitor } from '../../platform/http/visitor.ts';
 import type { Bank } from '../../bank/bank.ts';
 import type { Handler } from '../../bank/handler.ts';
+import type { Visitor } from '../../platform/http/visitor.ts';
 import { renewChallenge, startChallenge, type Challenge } from './challenges.ts';
 
 // A repeat waits for the first request, which may still be busy with a slow mail server.

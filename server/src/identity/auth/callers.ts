@@ -1,23 +1,13 @@
-import { Refusal } from '@pots/contract';
+import { Refusal, type RefusalCode } from '@pots/contract';
 import type { Pool } from 'pg';
 import type { Bank } from '../../bank/bank.ts';
+import type { Caller } from '../../bank/handler.ts';
+import { defineRead } from '../../ledger/operation.ts';
+import type { TokenSubject } from '../../platform/access-tokens.ts';
 import { ifAhead } from '../../platform/clock.ts';
 import { batched } from '../../platform/database/batched.ts';
-import { anyIdIn, asOneQuery, selectRows } from '../../platform/database/bulk-read.ts';
-import type { TokenSubject } from '../../platform/access-tokens.ts';
-
-/** The signed-in phone behind a request. */
-export interface Caller extends TokenSubject {
-  passcodeKey: string | null;
-  biometricKey: string | null;
-  badSignatures: number;
-  /** Set for as long as a phone that joined another is new. */
-  newUntil: Date | null;
-  /** Null until the customer is approved. */
-  accountId: string | null;
-}
-
-export type AccountHolder = Caller & { accountId: string };
+import { defineLookup, oneRow, readAll } from '../../platform/database/bulk-read.ts';
+import type { Database } from '../../platform/database/database.ts';
 
 /** Read afresh for each request, so that revoking a phone holds from the next one. */
 export async function loadCaller(
@@ -27,23 +17,51 @@ export async function loadCaller(
   const caller = await callerOfPhone(lookups, phoneId);
   if (caller?.authUid !== authUid) throw new Refusal('unauthenticated');
 
-  return { ...caller, newUntil: ifAhead(caller.newUntil, clock) };
+  return {
+    ...caller,
+    newUntil: ifAhead(caller.newUntil ? new Date(caller.newUntil) : null, clock),
+  };
 }
 
-const selectCallers = asOneQuery('select-callers', {
-  callers: selectRows<string, Caller>(
-    (phoneIds) => `select id as "phoneId", auth_uid as "authUid", passcode_key as "passcodeKey",
-     biometric_key as "biometricKey", bad_signatures as "badSignatures", new_until as "newUntil",
-     (select id from accounts
-      where customer_id = (select id from customers where auth_uid = phones.auth_uid)) as "accountId"
-   from phones
-   where id = ${anyIdIn(phoneIds)} and revoked_at is null`,
-    ['newUntil'],
-  ),
-});
+const lookUpCaller = defineLookup<
+  { phoneId: string },
+  (Omit<Caller, 'newUntil'> & { newUntil: string | null }) | null
+>(
+  { phoneId: 'uuid' },
+  oneRow(`
+    select id as "phoneId", auth_uid as "authUid", passcode_key as "passcodeKey",
+      biometric_key as "biometricKey", bad_signatures as "badSignatures", new_until as "newUntil",
+      (select id from accounts
+       where customer_id = (select id from customers where auth_uid = phones.auth_uid)) as "accountId"
+    from phones
+    where id = wanted."phoneId" and revoked_at is null`),
+);
 
 const callerOfPhone = batched(async (lookups: Pool, phoneIds) => {
-  const { callers } = await selectCallers(lookups, { callers: phoneIds });
+  const callers = await readAll(
+    lookups,
+    phoneIds.map((phoneId) => lookUpCaller({ phoneId })),
+  );
 
-  return new Map(callers.map((caller) => [caller.phoneId, caller]));
+  return new Map(
+    callers.filter((caller) => caller !== null).map((caller) => [caller.phoneId, caller]),
+  );
 });
+
+/** The same check as `loadCaller`, for the ledger to make along with an operation's reads. */
+export const unlessSignedOut = defineRead<{ phoneId: string }, RefusalCode | null>(
+  { phoneId: 'uuid' },
+  `select to_json('unauthenticated'::text)
+   where (select true from phones where id = wanted."phoneId" and revoked_at is null) is null`,
+);
+
+export async function findAccountId(db: Database, authUid: string): Promise<string | undefined> {
+  const account = await db
+    .selectFrom('accounts')
+    .innerJoin('customers', 'customers.id', 'customerId')
+    .select('accounts.id')
+    .where('authUid', '=', authUid)
+    .executeTakeFirst();
+
+  return account?.id;
+}

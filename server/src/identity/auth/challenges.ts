@@ -1,12 +1,12 @@
 import { createHmac, randomInt, randomUUID } from 'node:crypto';
 import { limits, Refusal, type CheckedInput, type Language } from '@pots/contract';
 import { sql } from 'kysely';
-import { codeRequestCharges, countAttempt } from '../attempts/attempts.ts';
-import type { Visitor } from '../../platform/http/visitor.ts';
 import type { Bank } from '../../bank/bank.ts';
 import { after, before, HOUR_MS, MINUTE_MS } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import type { ChallengeIntent } from '../../platform/database/tables/sign-in.ts';
+import type { Visitor } from '../../platform/http/visitor.ts';
+import { codeRequestCharges, countAttempt } from '../attempts/attempts.ts';
 import { codeLetter, decoyLetters } from './code-letters.ts';
 import { mailCode } from './mail-code.ts';
 import { randomToken } from './random-token.ts';

@@ -8,9 +8,9 @@ import {
 } from '@pots/contract';
 import AsyncLock from 'async-lock';
 import type { Bank } from '../../bank/bank.ts';
+import type { Caller } from '../../bank/handler.ts';
 import { changeOnce } from '../../ledger/change-once.ts';
-import { oncePerEvent } from '../../ledger/idempotency.ts';
-import type { Caller } from './callers.ts';
+import { keyOfEvent } from '../../ledger/idempotency.ts';
 import { signOutByBank } from './sign-out.ts';
 import { isSignedBy } from './signatures.ts';
 
@@ -67,7 +67,7 @@ async function forgiveBadSignatures(
     .where((where) => where.and({ accountId, key }));
 
   // Once, because a request that ends in a 503 leaves its key new.
-  await changeOnce(db, accountId, oncePerEvent('right passcode', key), (transaction) =>
+  await changeOnce(db, accountId, keyOfEvent('right passcode', key), (transaction) =>
     transaction
       .updateTable('phones')
       .set({ badSignatures: 0 })

@@ -1,6 +1,6 @@
 import { randomSecret } from '@pots/contract';
-import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { ending, endings, landlord, test, times } from '@pots/dev-server/harness';
+import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
 import { TestInstallation } from '@pots/dev-server/harness/test-installation.ts';
 import { TestPhone } from '@pots/dev-server/harness/test-phone.ts';

@@ -6,11 +6,12 @@ import {
   type InstallationProof,
   type ProofSubject,
 } from '@pots/contract';
-import type { Visitor } from '../../platform/http/visitor.ts';
 import type { Bank } from '../../bank/bank.ts';
 import { after, HOUR_MS } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import type { Tables } from '../../platform/database/tables.ts';
+import type { Visitor } from '../../platform/http/visitor.ts';
+import { findAccountId } from './callers.ts';
 import { isSignedBy } from './signatures.ts';
 
 type Installation = Tables['installations'];
@@ -59,13 +60,8 @@ export async function findOrAddInstallation(
     .executeTakeFirst();
   if (known) return { ...known, isKnown: true };
 
-  const account = await transaction
-    .selectFrom('accounts')
-    .innerJoin('customers', 'customers.id', 'customerId')
-    .select('accounts.id')
-    .where('authUid', '=', authUid)
-    .executeTakeFirst();
-  const newUntil = account ? after(clock.now(), limits.newPhoneHours * HOUR_MS) : null;
+  const hasAccount = await findAccountId(transaction, authUid);
+  const newUntil = hasAccount ? after(clock.now(), limits.newPhoneHours * HOUR_MS) : null;
 
   const installation = { id: newId(), authUid, publicKey, newUntil };
   await transaction.insertInto('installations').values(installation).execute();

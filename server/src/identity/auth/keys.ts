@@ -1,8 +1,8 @@
 import { Refusal } from '@pots/contract';
-import type { Database } from '../../platform/database/database.ts';
 import type { Handler } from '../../bank/handler.ts';
 import { changeOnce } from '../../ledger/change-once.ts';
-import { oncePerRequest } from '../../ledger/idempotency.ts';
+import { keyOfRequest } from '../../ledger/idempotency.ts';
+import type { Database } from '../../platform/database/database.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
 import { passcodeChangedNotice } from './notices.ts';
 import { withPhoneOf } from './refresh-tokens.ts';
@@ -25,7 +25,7 @@ export const setPasscodeKey: Handler<'setPasscodeKey'> = (
   });
 
 export const changePasscodeKey: Handler<'changePasscodeKey'> = async (bank, input, caller) => {
-  const once = oncePerRequest('changePasscodeKey', input);
+  const once = keyOfRequest('changePasscodeKey', input);
   const keys = { passcodeKey: input.publicKey, previousPasscodeKey: caller.passcodeKey };
 
   await changeOnce(bank.db, caller.accountId, once, async (transaction) => {
@@ -39,7 +39,7 @@ export const changePasscodeKey: Handler<'changePasscodeKey'> = async (bank, inpu
 };
 
 export const setBiometricKey: Handler<'setBiometricKey'> = async ({ db }, input, caller) => {
-  const once = oncePerRequest('setBiometricKey', input);
+  const once = keyOfRequest('setBiometricKey', input);
   await changeOnce(db, caller.accountId, once, (transaction) =>
     setKeys(transaction, caller.phoneId, { biometricKey: input.publicKey }),
   );
@@ -58,7 +58,7 @@ export const setInstallationKey: Handler<'setInstallationKey'> = async ({ db }, 
     .select('id')
     .where((where) => where.and({ authUid, publicKey }));
 
-  await changeOnce(db, accountId, oncePerRequest('setInstallationKey', input), (transaction) =>
+  await changeOnce(db, accountId, keyOfRequest('setInstallationKey', input), (transaction) =>
     transaction
       .updateTable('installations')
       .set({ publicKey })

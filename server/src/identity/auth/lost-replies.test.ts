@@ -1,6 +1,6 @@
 import { publicKeyOf } from '@pots/contract';
-import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { ending, endings, test, times } from '@pots/dev-server/harness';
+import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { TestInstallation } from '@pots/dev-server/harness/test-installation.ts';
 import { TestPhone } from '@pots/dev-server/harness/test-phone.ts';
 import { assert, expect } from 'vitest';

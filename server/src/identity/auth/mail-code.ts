@@ -1,8 +1,8 @@
-import { countAttempt } from '../attempts/attempts.ts';
 import type { Bank } from '../../bank/bank.ts';
 import type { ChallengeIntent } from '../../platform/database/tables/sign-in.ts';
 import { faultyField } from '../../platform/http/problems.ts';
 import { UndeliverableAddress, type Letter } from '../../platform/mail/mailer.ts';
+import { countAttempt } from '../attempts/attempts.ts';
 
 interface CodeRequest {
   email: string;

@@ -1,10 +1,10 @@
 import { hash, verify } from '@node-rs/argon2';
 import { Refusal } from '@pots/contract';
 import pLimit from 'p-limit';
-import { countAttempt, passwordCharges, type Charges } from '../attempts/attempts.ts';
-import type { Visitor } from '../../platform/http/visitor.ts';
 import type { Bank } from '../../bank/bank.ts';
+import type { Visitor } from '../../platform/http/visitor.ts';
 import { Overloaded } from '../../platform/overloaded.ts';
+import { countAttempt, passwordCharges, type Charges } from '../attempts/attempts.ts';
 import { isCommonPassword } from './common-passwords.ts';
 
 // Argon2id is the library's default variant.

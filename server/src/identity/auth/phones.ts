@@ -3,6 +3,7 @@ import { limits, Refusal, type Tokens } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
 import { after, DAY_MS } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
+import { findAccountId } from './callers.ts';
 import { findOrAddInstallation } from './installations.ts';
 import { hashToken, randomToken } from './random-token.ts';
 import { revokePhones } from './sign-out.ts';
@@ -69,5 +70,6 @@ export async function issueTokens(
     .values({ hash: hashToken(refreshToken), phoneId, parentHash, createdAt: clock.now() })
     .execute();
 
-  return { accessToken: signAccessToken({ authUid, phoneId }), refreshToken };
+  const accountId = await findAccountId(transaction, authUid);
+  return { accessToken: signAccessToken({ authUid, phoneId, accountId }), refreshToken };
 }

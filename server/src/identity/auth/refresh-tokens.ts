@@ -1,9 +1,9 @@
 import { Refusal } from '@pots/contract';
 import { sql, type Selectable } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
+import type { Handler } from '../../bank/handler.ts';
 import type { Database } from '../../platform/database/database.ts';
 import type { Tables } from '../../platform/database/tables.ts';
-import type { Handler } from '../../bank/handler.ts';
 import { expiryAfterUse, issueTokens } from './phones.ts';
 import { hashToken } from './random-token.ts';
 import { revokePhones, signOutByBank } from './sign-out.ts';

@@ -1,11 +1,11 @@
 import { randomUUIDv7 as newId } from 'node:crypto';
 import { Refusal } from '@pots/contract';
-import { codeRequestCharges, countAttempt } from '../attempts/attempts.ts';
 import type { Bank } from '../../bank/bank.ts';
+import type { Handler } from '../../bank/handler.ts';
 import type { Database } from '../../platform/database/database.ts';
 import type { ChallengeIntent } from '../../platform/database/tables/sign-in.ts';
-import type { Handler } from '../../bank/handler.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
+import { codeRequestCharges, countAttempt } from '../attempts/attempts.ts';
 import { askForCode } from './ask-for-code.ts';
 import { actOnCode, type Challenge } from './challenges.ts';
 import { provenKey, recogniseVisitor } from './installations.ts';

@@ -1,5 +1,5 @@
-import { startTestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { ending, endings, test, times } from '@pots/dev-server/harness';
+import { startTestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { testTokenVerifier } from '@pots/dev-server/harness/test-token-verifier.ts';
 import { expect, vi } from 'vitest';
 import { MINUTE_MS } from '../../platform/clock.ts';

@@ -11,12 +11,12 @@ import {
   type Customer,
   type Profile,
 } from '@pots/contract';
-import type { Database } from '../../platform/database/database.ts';
 import type { Handler } from '../../bank/handler.ts';
+import type { Database } from '../../platform/database/database.ts';
 import { readProfile } from '../profile/profile.ts';
+import { isUnsubmitted } from '../profile/unsubmitted-photos.ts';
 import { sealPhoto } from './photo-seal.ts';
 import { toCleanJpeg } from './photos.ts';
-import { isUnsubmitted } from '../profile/unsubmitted-photos.ts';
 
 export const uploadPhoto: Handler<'uploadPhoto'> = async (
   { db, clock, settings },

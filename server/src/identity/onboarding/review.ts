@@ -1,9 +1,9 @@
 import { limits, Refusal, type Language, type PhotoKind } from '@pots/contract';
 import { sql, type Selectable } from 'kysely';
-import { audited, LOOKED_AT_PHOTO, type Desk } from '../audit/audit-log.ts';
 import type { Bank } from '../../bank/bank.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
+import { audited, LOOKED_AT_PHOTO, type Desk } from '../audit/audit-log.ts';
 import { approvalLetter, rejectionLetter } from './letters.ts';
 import { openAccount } from './open-account.ts';
 import { unsealPhoto } from './photo-seal.ts';

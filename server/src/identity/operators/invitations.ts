@@ -1,7 +1,7 @@
-import { audited, type DeskOrCommand } from '../audit/audit-log.ts';
-import { hashToken, randomToken } from '../auth/random-token.ts';
 import type { Bank } from '../../bank/bank.ts';
 import { after, DAY_MS } from '../../platform/clock.ts';
+import { audited, type DeskOrCommand } from '../audit/audit-log.ts';
+import { hashToken, randomToken } from '../auth/random-token.ts';
 
 /** Returns a link with which one person can become an operator. */
 export async function inviteOperator(desk: DeskOrCommand): Promise<string> {

@@ -1,6 +1,6 @@
-import { hashToken, randomToken } from '../auth/random-token.ts';
 import type { Bank } from '../../bank/bank.ts';
 import { after, DAY_MS } from '../../platform/clock.ts';
+import { hashToken, randomToken } from '../auth/random-token.ts';
 
 /** How long after its last sign-in a browser stays known. */
 export const KNOWN_BROWSER_MS = 180 * DAY_MS;

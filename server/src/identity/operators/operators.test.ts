@@ -1,8 +1,8 @@
-import { runProgram } from '@pots/dev-server/proofs/processes/run-program.ts';
 import { test as base } from '@pots/dev-server/harness';
 import { envOf } from '@pots/dev-server/harness/extra-server.ts';
 import { textOf } from '@pots/dev-server/harness/page-text.ts';
 import { TestOperator } from '@pots/dev-server/harness/test-operator.ts';
+import { runProgram } from '@pots/dev-server/proofs/processes/run-program.ts';
 import { expect } from 'vitest';
 import { DAY_MS } from '../../platform/clock.ts';
 import { inviteOperator } from './invitations.ts';

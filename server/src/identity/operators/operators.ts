@@ -1,7 +1,7 @@
 import { Refusal } from '@pots/contract';
-import { audited, type Desk } from '../audit/audit-log.ts';
 import type { Database } from '../../platform/database/database.ts';
 import type { Tables } from '../../platform/database/tables.ts';
+import { audited, type Desk } from '../audit/audit-log.ts';
 import { signOutEverywhere } from './sessions.ts';
 
 export type ListedOperator = Omit<Tables['operators'], 'passwordHash'>;

@@ -1,11 +1,11 @@
 import { Refusal } from '@pots/contract';
+import type { Bank } from '../../bank/bank.ts';
+import { after, DAY_MS } from '../../platform/clock.ts';
+import type { ChallengeIntent } from '../../platform/database/tables/sign-in.ts';
 import { audited, type DeskOrCommand } from '../audit/audit-log.ts';
 import { startChallenge } from '../auth/challenges.ts';
 import { hashPassword } from '../auth/passwords.ts';
 import { hashToken, randomToken } from '../auth/random-token.ts';
-import type { Bank } from '../../bank/bank.ts';
-import { after, DAY_MS } from '../../platform/clock.ts';
-import type { ChallengeIntent } from '../../platform/database/tables/sign-in.ts';
 import { signOutEverywhere } from './sessions.ts';
 
 type Resetting = Extract<ChallengeIntent, { purpose: 'operator_reset_password' }>;

@@ -1,8 +1,8 @@
 import { sql } from 'kysely';
-import { hashToken, randomToken } from '../auth/random-token.ts';
 import type { Bank } from '../../bank/bank.ts';
 import { after, HOUR_MS } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
+import { hashToken, randomToken } from '../auth/random-token.ts';
 
 const WORKING_DAY_MS = 10 * HOUR_MS;
 

@@ -1,13 +1,13 @@
 import { randomUUIDv7 as newId } from 'node:crypto';
 import { Refusal } from '@pots/contract';
+import type { Bank } from '../../bank/bank.ts';
+import type { ChallengeIntent } from '../../platform/database/tables/sign-in.ts';
+import { faultyField } from '../../platform/http/problems.ts';
 import type { Visitor } from '../../platform/http/visitor.ts';
 import { audited } from '../audit/audit-log.ts';
 import { passChallenge, startChallenge } from '../auth/challenges.ts';
 import { checkCredentials, hashPassword, type Credentials } from '../auth/passwords.ts';
 import { hashToken } from '../auth/random-token.ts';
-import type { Bank } from '../../bank/bank.ts';
-import type { ChallengeIntent } from '../../platform/database/tables/sign-in.ts';
-import { faultyField } from '../../platform/http/problems.ts';
 import { knownBrowserId } from './known-browsers.ts';
 import { allOperators } from './operators.ts';
 import { finishPasswordReset } from './password-resets.ts';

@@ -1,11 +1,11 @@
 import { formatPhone } from '@pots/contract';
-import { IF_NOT_YOU } from '../auth/notices.ts';
-import type { PersonalDetails } from '../../platform/database/tables/customers.ts';
 import type { Handler } from '../../bank/handler.ts';
 import { changeOnce } from '../../ledger/change-once.ts';
-import { oncePerRequest } from '../../ledger/idempotency.ts';
+import { keyOfRequest } from '../../ledger/idempotency.ts';
+import type { PersonalDetails } from '../../platform/database/tables/customers.ts';
 import { letters, type Letters } from '../../platform/mail/letters.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
+import { IF_NOT_YOU } from '../auth/notices.ts';
 import { readProfile } from './profile.ts';
 
 export const changeContact: Handler<'changeContact'> = async (
@@ -18,7 +18,7 @@ export const changeContact: Handler<'changeContact'> = async (
   await changeOnce(
     bank.db,
     accountId,
-    oncePerRequest('changeContact', input),
+    keyOfRequest('changeContact', input),
     async (transaction) => {
       await transaction
         .updateTable('customers')

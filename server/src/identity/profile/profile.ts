@@ -1,6 +1,6 @@
 import { limits, type Customer, type Language, type Profile } from '@pots/contract';
-import type { Database } from '../../platform/database/database.ts';
 import type { Handler } from '../../bank/handler.ts';
+import type { Database } from '../../platform/database/database.ts';
 import { isUnsubmitted } from './unsubmitted-photos.ts';
 
 export const profile: Handler<'profile'> = ({ db }, _input, { authUid }) =>

@@ -1,16 +1,16 @@
 import { createHmac, randomUUIDv7 as newId } from 'node:crypto';
 import { Refusal } from '@pots/contract';
+import type { Bank } from '../../bank/bank.ts';
+import type { Handler } from '../../bank/handler.ts';
+import type { Database } from '../../platform/database/database.ts';
+import type { ChallengeIntent, RecoveryIntent } from '../../platform/database/tables/sign-in.ts';
+import { queueMail } from '../../platform/mail/outbox.ts';
 import { actOnCode } from '../auth/challenges.ts';
 import { provenKey } from '../auth/installations.ts';
 import { changeLogin, lockLogin } from '../auth/logins.ts';
 import { issueFirstTokens, signInPhone } from '../auth/phones.ts';
 import { hashToken } from '../auth/random-token.ts';
 import { removePhones } from '../auth/sign-out.ts';
-import type { Bank } from '../../bank/bank.ts';
-import type { Database } from '../../platform/database/database.ts';
-import type { ChallengeIntent, RecoveryIntent } from '../../platform/database/tables/sign-in.ts';
-import type { Handler } from '../../bank/handler.ts';
-import { queueMail } from '../../platform/mail/outbox.ts';
 import { voidApplication } from '../onboarding/void-application.ts';
 import { applicationVoidedLetter, recoveryReplacedLetter } from './letters.ts';
 

@@ -1,11 +1,11 @@
-import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { ending, samplePicture, test } from '@pots/dev-server/harness';
+import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
 import { TestInstallation } from '@pots/dev-server/harness/test-installation.ts';
 import { TestPhone } from '@pots/dev-server/harness/test-phone.ts';
 import { assert, expect } from 'vitest';
-import { hashToken } from '../auth/random-token.ts';
 import { HOUR_MS } from '../../platform/clock.ts';
+import { hashToken } from '../auth/random-token.ts';
 
 const password = 'a brand new password';
 const photo = await samplePicture().jpeg().toBuffer();

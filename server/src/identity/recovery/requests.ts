@@ -1,11 +1,15 @@
+import type { Handler } from '../../bank/handler.ts';
+import type { Database } from '../../platform/database/database.ts';
+import type {
+  ChallengeIntent,
+  LoginChange,
+  RecoveryIntent,
+} from '../../platform/database/tables/sign-in.ts';
 import { codeRequestCharges, countAttempt } from '../attempts/attempts.ts';
 import { askForCode } from '../auth/ask-for-code.ts';
 import { recogniseVisitor } from '../auth/installations.ts';
 import { findLogin, versionOf, type Login } from '../auth/logins.ts';
 import { checkCredentials, hashNewPassword, matchesHash } from '../auth/passwords.ts';
-import type { Database } from '../../platform/database/database.ts';
-import type { ChallengeIntent, LoginChange, RecoveryIntent } from '../../platform/database/tables/sign-in.ts';
-import type { Handler } from '../../bank/handler.ts';
 import { applicationStateOf } from '../onboarding/void-application.ts';
 
 export const recoverPassword: Handler<'recoverPassword'> = (bank, input, stranger) =>

@@ -1,12 +1,12 @@
 import { limits, Refusal } from '@pots/contract';
 import { sql } from 'kysely';
-import { audited, type Desk } from '../audit/audit-log.ts';
-import { changeLogin, lockLogin } from '../auth/logins.ts';
-import { removePhones } from '../auth/sign-out.ts';
 import type { Bank } from '../../bank/bank.ts';
 import { fullNameInSql } from '../../platform/database/full-name.ts';
 import type { LoginChange } from '../../platform/database/tables/sign-in.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
+import { audited, type Desk } from '../audit/audit-log.ts';
+import { changeLogin, lockLogin } from '../auth/logins.ts';
+import { removePhones } from '../auth/sign-out.ts';
 import { recoveryRejectedLetter } from './letters.ts';
 
 export interface RecoveryCase {

@@ -1,10 +1,10 @@
 import { randomUUIDv7 as newId } from 'node:crypto';
 import { Refusal } from '@pots/contract';
-import { hashToken } from '../auth/random-token.ts';
 import type { Bank } from '../../bank/bank.ts';
-import { before, HOUR_MS } from '../../platform/clock.ts';
 import type { Handler } from '../../bank/handler.ts';
+import { before, HOUR_MS } from '../../platform/clock.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
+import { hashToken } from '../auth/random-token.ts';
 import { sealPhoto } from '../onboarding/photo-seal.ts';
 import { toCleanJpeg } from '../onboarding/photos.ts';
 import { recoveryAskedLetter } from './letters.ts';

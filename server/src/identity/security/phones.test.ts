@@ -1,5 +1,5 @@
-import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { ending, endings, landlord, test, times } from '@pots/dev-server/harness';
+import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
 import { expect } from 'vitest';
 import { HOUR_MS } from '../../platform/clock.ts';

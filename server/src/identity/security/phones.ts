@@ -1,8 +1,8 @@
 import { limits, Refusal } from '@pots/contract';
+import type { Handler } from '../../bank/handler.ts';
+import { ifAhead } from '../../platform/clock.ts';
 import { lockLoginOf } from '../auth/logins.ts';
 import { revokePhones } from '../auth/sign-out.ts';
-import { ifAhead } from '../../platform/clock.ts';
-import type { Handler } from '../../bank/handler.ts';
 
 export const listPhones: Handler<'listPhones'> = async ({ db, clock }, _input, caller) => {
   const rows = await db

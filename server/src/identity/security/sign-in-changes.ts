@@ -1,7 +1,10 @@
 import { canonicalRequest, Refusal } from '@pots/contract';
+import type { Bank } from '../../bank/bank.ts';
+import type { Caller, Handler } from '../../bank/handler.ts';
+import type { Database } from '../../platform/database/database.ts';
+import type { ChallengeIntent, LoginChange } from '../../platform/database/tables/sign-in.ts';
 import { countAttempt } from '../attempts/attempts.ts';
 import { askForCode } from '../auth/ask-for-code.ts';
-import type { Caller } from '../auth/callers.ts';
 import { actOnCode } from '../auth/challenges.ts';
 import {
   changeLogin,
@@ -13,10 +16,6 @@ import {
 } from '../auth/logins.ts';
 import { countGuess, hashNewPassword, hashPassword, matchesHash } from '../auth/passwords.ts';
 import { removePhones } from '../auth/sign-out.ts';
-import type { Bank } from '../../bank/bank.ts';
-import type { Database } from '../../platform/database/database.ts';
-import type { ChallengeIntent, LoginChange } from '../../platform/database/tables/sign-in.ts';
-import type { Handler } from '../../bank/handler.ts';
 import { readProfile } from '../profile/profile.ts';
 
 export const changePassword: Handler<'changePassword'> = async (bank, input, caller) => {

@@ -1,95 +1,72 @@
-import type { Pool } from 'pg';
+import type { Columns, Connection } from './columns.ts';
+import { groupByPart, newPartId, statementsOf, type Part } from './statement-parts.ts';
 
-type Client = Pick<Pool, 'query'>;
-
-/** One query that looks up many items. */
-export interface BulkRead<Item, Row> {
-  sql(items: string): string;
-  value(items: readonly Item[]): string;
-  rows(json: unknown): Row[];
+interface ReadPart extends Part {
+  sql(parameter: string): string;
 }
 
-type AnyRead = BulkRead<never, unknown>;
-type Wanted<Reads> = {
-  [Name in keyof Reads]?: Reads[Name] extends BulkRead<infer Item, unknown>
-    ? readonly Item[]
-    : never;
-};
-type Found<Reads extends Record<string, AnyRead>> = {
-  [Name in keyof Reads]: ReturnType<Reads[Name]['rows']>;
-};
-type InstantOf<Row> = { [Field in keyof Row]: Date extends Row[Field] ? Field : never }[keyof Row];
+/** One value to look up. `readAll` answers any number of these, of any kind, with one statement. */
+export interface Lookup<Value> {
+  part: ReadPart;
+  wanted: object;
+  /** Only for the type checker. */
+  readonly value?: Value;
+}
 
 /**
- * The query gets its items as a JSON array. Give it no plain join: planned while a table is small,
- * one would go on reading all of that table. JSON has no instants, so name each of those.
+ * `query` gives one JSON value for the row `wanted`. Let it find rows by key and never by a plain
+ * join: planned while a table is small, a join would go on reading all of it.
  */
-export function selectRows<Item, Row>(
-  sql: (items: string) => string,
-  instants: InstantOf<Row>[] = [],
-): BulkRead<Item, Row> {
-  return {
-    sql,
-    value: (items) => JSON.stringify(items),
+export function defineLookup<Wanted extends object, Value>(
+  columns: Columns<Wanted>,
+  query: string,
+): (wanted: Wanted) => Lookup<Value> {
+  const fields = Object.entries<string>(columns).map(([field, type]) => `"${field}" ${type}`);
 
-    rows(json) {
-      const rows = (json ?? []) as Record<keyof Row, unknown>[];
-      for (const field of instants) {
-        for (const row of rows) row[field] &&= new Date(row[field] as string);
-      }
-
-      return rows as Row[];
-    },
+  const part: ReadPart = {
+    id: newPartId(),
+    sql: (parameter) => `to_json(array(
+      select (${query})
+      from rows from (json_to_recordset(${parameter}) as (${fields.join()})) with ordinality as wanted
+      order by ordinality))`,
   };
+
+  return (wanted) => ({ part, wanted });
 }
 
-export function anyIdIn(items: string): string {
-  return `any(array(select json_array_elements_text(${items})::uuid))`;
+/** The row that `select` finds, or null. */
+export function oneRow(select: string): string {
+  return `select to_json(found) from (${select}) as found`;
 }
 
-/**
- * Joins the reads that have items into one statement, which is prepared once for each combination.
- * It answers with one JSON value, which takes far less time to read than rows of columns. It is sent
- * at once, so statements that are started together share a round trip.
- */
-export function asOneQuery<Reads extends Record<string, AnyRead>>(
-  name: string,
-  reads: Reads,
-): (client: Client, wanted: Wanted<Reads>) => Promise<Found<Reads>> {
-  const parts = Object.entries(reads);
-  const texts = new Map<string, string>();
+export function allRows(select: string): string {
+  return `select coalesce(json_agg(found), '[]') from (${select}) as found`;
+}
 
-  async function ask(client: Client, wanted: Wanted<Reads>): Promise<Record<string, unknown>> {
-    const asked = parts.filter(([part]) => wanted[part]?.length);
-    if (asked.length === 0) return {};
+// One JSON value takes far less time to read than rows of columns.
+const statementOf = statementsOf<ReadPart>('read', (parts) => {
+  const arrays = parts.map((part, index) => part.sql(`$${index + 1}`));
 
-    const combination = `${name}-${parts.map((part) => Number(asked.includes(part))).join('')}`;
-    const text = texts.get(combination) ?? joined(asked);
-    texts.set(combination, text);
+  return `select json_build_array(${arrays.join()}) as found`;
+});
 
-    const values = asked.map(([part, read]) => read.value(wanted[part] as never));
-    const { rows } = await client.query<{ found: Record<string, unknown> }>({
-      name: combination,
-      text,
-      values,
-    });
+/** Sends its statement at once, so that statements started together share a round trip. */
+export async function readAll<Value>(
+  connection: Connection,
+  lookups: Lookup<Value>[],
+): Promise<Value[]> {
+  const groups = groupByPart(lookups.map(({ part, wanted }, index) => ({ part, wanted, index })));
 
-    return rows[0]?.found ?? {};
+  const { rows } = await connection.query({
+    ...statementOf(groups.map(([part]) => part)),
+    values: groups.map(([, items]) => JSON.stringify(items.map(({ wanted }) => wanted))),
+  });
+  const [{ found }] = rows as [{ found: Value[][] }];
+
+  const values: Value[] = [];
+  for (const [group, [, items]] of groups.entries()) {
+    for (const [item, { index }] of items.entries()) values[index] = found[group]?.[item] as Value;
   }
 
-  return async (client, wanted) => {
-    const found = await ask(client, wanted);
-    for (const [part, read] of parts) found[part] = read.rows(found[part]);
-
-    return found as Found<Reads>;
-  };
-}
-
-function joined(parts: [string, AnyRead][]): string {
-  const fields = parts.map(
-    ([part, read], index) =>
-      `'${part}', (select json_agg(part) from (${read.sql(`$${index + 1}`)}) as part)`,
-  );
-
-  return `select json_build_object(${fields.join()}) as found`;
+  return values;
 }

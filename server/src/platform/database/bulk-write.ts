@@ -1,118 +1,97 @@
-import type { QueryConfig } from 'pg';
+import { columnName, type Columns, type Connection } from './columns.ts';
+import { groupByPart, newPartId, statementsOf, type Part } from './statement-parts.ts';
 
-/** The PostgreSQL type of each field that is written. */
-type Columns<Row> = { [Field in keyof Row]?: string };
-
-/** One change to many rows. It joins no table, so it has only one possible plan. */
-export interface BulkWrite<Source> {
-  types: string[];
-  /** An array for each column, or none where there are no rows. */
-  values(source: Source): unknown[];
+/** It gets an array for each column and joins no table, so it has only one possible plan. */
+interface WritePart extends Part {
+  columns: [field: string, type: string][];
   sql(arrays: string[]): string;
 }
 
-type Rows<Source, Row> = (source: Source) => Iterable<Row>;
-
-export function insertRows<Source, Row>(
-  table: string,
-  rows: Rows<Source, Row>,
-  columns: Columns<NoInfer<Row>>,
-  onConflict: string = '',
-): BulkWrite<Source> {
-  const names = namesOf(columns).join();
-
-  return {
-    ...byColumn(rows, columns),
-    sql: (arrays) =>
-      `insert into ${table} (${names}) select ${arrays.map((array) => `unnest(${array})`).join()} ${onConflict}`,
-  };
+/** A change to one row. `writeAll` makes any number of these, of any kind, with one statement. */
+export interface Write {
+  part: WritePart;
+  row: object;
 }
 
-export function updateRows<Source, Row>(
+function defineWrite(
+  columns: Record<string, string>,
+  sql: WritePart['sql'],
+): (row: object) => Write {
+  const part = { id: newPartId(), columns: Object.entries(columns), sql };
+
+  return (row) => ({ part, row });
+}
+
+/** With a `key`, a row that is already there under it is replaced. */
+export function defineInsert<Row extends object>(
   table: string,
-  rows: Rows<Source, Row & { id: string }>,
-  columns: Columns<NoInfer<Row>>,
-): BulkWrite<Source> {
-  return {
-    ...byColumn<Source, Row>(rows, { id: 'uuid', ...columns }),
-    sql: ([ids, ...arrays]) => `
-      update ${table} set (${namesOf(columns).join()}) = (
-        select ${arrays.map((array) => `(${array})[place]`).join()}
-        from array_position(${ids}, id) as place)
+  columns: Columns<Row>,
+  key?: (keyof Row & string)[],
+): (row: Row) => Write {
+  const names = Object.keys(columns).map(columnName);
+  const keyNames = key?.map(columnName) ?? [];
+  const updates = names
+    .filter((name) => !keyNames.includes(name))
+    .map((name) => `${name} = excluded.${name}`);
+  const onConflict = key ? `on conflict (${keyNames.join()}) do update set ${updates.join()}` : '';
+
+  return defineWrite(
+    columns,
+    (arrays) => `
+      insert into ${table} (${names.join()})
+      select ${arrays.map((array) => `unnest(${array})`).join()} ${onConflict}`,
+  );
+}
+
+export function defineUpdate<Changes extends object>(
+  table: string,
+  columns: Columns<Changes>,
+): (row: Changes & { id: string }) => Write {
+  return defineWrite(
+    { id: 'uuid', ...columns },
+    ([ids, ...arrays]) => `
+      update ${table} set (${Object.keys(columns).map(columnName).join()}) = (
+        select ${arrays.map((array) => `(${array})[slot]`).join()}
+        from array_position(${ids}, id) as slot)
       where id = any(${ids})`,
-  };
+  );
 }
 
-export function deleteRows<Source>(
-  table: string,
-  rows: Rows<Source, { id: string }>,
-  idColumn: string = 'id',
-): BulkWrite<Source> {
-  return {
-    ...byColumn(rows, { id: 'uuid' }),
-    sql: ([ids]) => `delete from ${table} where ${idColumn} = any(${ids})`,
-  };
+export function defineDelete(table: string): (row: { id: string }) => Write {
+  return defineWrite({ id: 'uuid' }, ([ids]) => `delete from ${table} where id = any(${ids})`);
 }
 
-/**
- * Joins the writes that have rows into one statement, which is prepared once for each combination.
- * No two of them may change the same row.
- */
-export function asOneStatement<Source>(
-  name: string,
-  writes: BulkWrite<Source>[],
-): (source: Source) => QueryConfig {
-  const texts = new Map<string, string>();
-
-  return (source) => {
-    const values = writes.map((write) => write.values(source));
-    const hasRows = values.map(({ length }) => Number(length > 0));
-    const combination = `${name}-${hasRows.join('')}`;
-
-    const text = texts.get(combination) ?? joined(writes.filter((_, index) => hasRows[index]));
-    texts.set(combination, text);
-
-    return { name: combination, text, values: values.flat() };
-  };
-}
-
-function joined<Source>(writes: BulkWrite<Source>[]): string {
+const statementOf = statementsOf<WritePart>('write', (parts) => {
   let parameters = 0;
 
-  const parts = writes.map((write, index) => {
-    const arrays = write.types.map((type) => `$${(parameters += 1)}::${type}[]`);
-    return `part_${index} as (${write.sql(arrays)})`;
+  const steps = parts.map((part) => {
+    const arrays = part.columns.map(([, type]) => `$${(parameters += 1)}::${type}[]`);
+    return `part_${part.id} as (${part.sql(arrays)})`;
   });
 
-  return parts.length > 0 ? `with ${parts.join()} select` : 'select';
+  return steps.length > 0 ? `with ${steps.join()} select` : 'select';
+});
+
+/** No two of the writes may change the same row. */
+export async function writeAll(connection: Connection, writes: Write[]): Promise<void> {
+  const groups = groupByPart(writes);
+
+  await connection.query({
+    ...statementOf(groups.map(([part]) => part)),
+    values: groups.flatMap(([{ columns }, ofPart]) =>
+      columns.map(([field, type]) =>
+        asArray(
+          ofPart.map(({ row }) => (row as Record<string, unknown>)[field]),
+          type,
+        ),
+      ),
+    ),
+  });
 }
 
-function byColumn<Source, Row>(
-  rows: Rows<Source, Row>,
-  columns: Columns<Row>,
-): Omit<BulkWrite<Source>, 'sql'> {
-  const fields = Object.keys(columns) as (keyof Row)[];
+/** pg would look for something to escape in each value, and only text and JSON can have that. */
+function asArray(values: unknown[], type: string): unknown {
+  if (type === 'text' || type === 'jsonb') return values;
 
-  return {
-    types: Object.values(columns) as string[],
-    values(source) {
-      const all = [...rows(source)];
-      if (all.length === 0) return [];
-
-      // pg would look for something to escape in each value, and only text can have that.
-      return fields.map((field) =>
-        columns[field] === 'text'
-          ? all.map((row) => row[field])
-          : `{${all.map((row) => asElement(row[field])).join()}}`,
-      );
-    },
-  };
-}
-
-function asElement(value: unknown): unknown {
-  return value instanceof Date ? value.toISOString() : (value ?? 'null');
-}
-
-function namesOf(columns: object): string[] {
-  return Object.keys(columns).map((field) => field.replace(/[A-Z]/gu, '_$&').toLowerCase());
+  return `{${values.map((value) => value ?? 'null').join()}}`;
 }

@@ -1,7 +1,8 @@
-import { CamelCasePlugin, Kysely, PostgresDialect } from 'kysely';
+import { CamelCasePlugin, CompiledQuery, Kysely, PostgresDialect } from 'kysely';
 import { Pool, TypeOverrides, types, type PoolConfig } from 'pg';
 import type { Logger } from 'pino';
 import { SECOND_MS } from '../clock.ts';
+import type { Connection } from './columns.ts';
 import type { Tables } from './tables.ts';
 
 export type Database = Kysely<Tables>;
@@ -44,4 +45,11 @@ export function openDatabase<Schema = Tables>(url: string, log: Logger): Kysely<
     dialect: new PostgresDialect({ pool: openPool(url, log) }),
     plugins: [new CamelCasePlugin({ maintainNestedObjectKeys: true })],
   });
+}
+
+/** Lets a bulk statement run inside one of Kysely's transactions. */
+export function connectionOf(db: Database): Connection {
+  return {
+    query: ({ text, values }) => db.withoutPlugins().executeQuery(CompiledQuery.raw(text, values)),
+  };
 }

@@ -21,7 +21,9 @@ export function openKeyedPool(
     max,
     pipeline: true,
     stream: () => new GatheringSocket(),
-    // A connection that has gone silent must give its place back.
+    // Each combination of parts is a prepared statement, and those go only with their connection.
+    maxLifetimeSeconds: 3600,
+    // A connection that has gone silent must give its slot back.
     query_timeout: 15 * SECOND_MS,
     settings,
   });

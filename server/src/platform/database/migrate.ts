@@ -1,7 +1,7 @@
 import { sql } from 'kysely';
 import { Migrator, type Migration } from 'kysely/migration';
+import { PgBoss } from 'pg-boss';
 import type { Logger } from 'pino';
-import { installJobs } from '../jobs/jobs.ts';
 import { openDatabase, type Database } from './database.ts';
 import { signIn } from './migrations/0001-sign-in.ts';
 import { customers } from './migrations/0002-customers.ts';
@@ -23,6 +23,7 @@ import { installations } from './migrations/0017-installations.ts';
 import { cardReservations } from './migrations/0018-card-reservations.ts';
 import { searchKeys } from './migrations/0019-search-keys.ts';
 import { closingAndTopups } from './migrations/0020-closing-and-topups.ts';
+import { paymentRecords } from './migrations/0021-payment-records.ts';
 import { requireUnicode } from './require-unicode.ts';
 
 function script(text: string): Migration {
@@ -55,6 +56,7 @@ const migrations = {
   '0018-card-reservations': script(cardReservations),
   '0019-search-keys': searchKeys,
   '0020-closing-and-topups': script(closingAndTopups),
+  '0021-payment-records': script(paymentRecords),
 };
 
 export function migratorOf(db: Database): Migrator {
@@ -69,5 +71,8 @@ export async function migrate(databaseUrl: string, log: Logger): Promise<void> {
   const { error } = await migratorOf(db).migrateToLatest();
   if (error) throw error;
 
-  await installJobs(databaseUrl);
+  // Starting it installs or upgrades its own tables.
+  const boss = new PgBoss({ connectionString: databaseUrl, supervise: false, schedule: false });
+  await boss.start();
+  await boss.stop();
 }

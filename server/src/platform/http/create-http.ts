@@ -2,21 +2,20 @@ import { randomUUID } from 'node:crypto';
 import cors from '@fastify/cors';
 import { limits, Refusal } from '@pots/contract';
 import { fastify, LogController, type FastifyBaseLogger, type FastifyInstance } from 'fastify';
-import { recogniseVisitors, trustIn } from './visitor.ts';
-import type { Bank } from '../../bank/bank.ts';
 import { MINUTE_MS, SECOND_MS } from '../clock.ts';
-import type { RequestMetrics } from './request-metrics.ts';
 import { asOverload } from '../overloaded.ts';
 import { answerWithProblem } from './problems.ts';
+import type { RequestMetrics } from './request-metrics.ts';
+import { recogniseVisitors, trustIn, type HttpParts } from './visitor.ts';
 
 const TIME_TO_FINISH_MS = 20 * SECOND_MS;
 
 /** The HTTP server, with what holds for every route. */
 export async function createHttp(
-  bank: Bank,
+  parts: HttpParts,
   { metrics, stopping }: { metrics: RequestMetrics; stopping: AbortSignal },
 ): Promise<FastifyInstance> {
-  const { settings, log } = bank;
+  const { settings, log } = parts;
 
   const http = fastify({
     loggerInstance: log as FastifyBaseLogger,
@@ -41,7 +40,7 @@ export async function createHttp(
     done();
   });
 
-  recogniseVisitors(http, bank);
+  recogniseVisitors(http, parts);
   recordRequests(http, metrics);
   letConnectionsGo(http, stopping);
 

@@ -1,7 +1,7 @@
 import { Refusal } from '@pots/contract';
 import type { FastifyInstance } from 'fastify';
-import type { Clock } from '../clock.ts';
 import { isAuthenticCallback } from '../../providers/callback-signature.ts';
+import type { Clock } from '../clock.ts';
 
 /** Makes the routes of this plugin take only JSON that is signed with one of the secrets. */
 export function acceptOnlySignedJson(http: FastifyInstance, secrets: string[], clock: Clock): void {

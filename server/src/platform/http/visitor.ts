@@ -1,9 +1,10 @@
 import { compile } from '@fastify/proxy-addr';
 import type { FastifyInstance, FastifyRequest } from 'fastify';
 import ipaddr from 'ipaddr.js';
-import type { Bank } from '../../bank/bank.ts';
-import { after, MINUTE_MS } from '../clock.ts';
+import type { Logger } from 'pino';
+import { after, MINUTE_MS, type Clock } from '../clock.ts';
 import { isLoopback } from '../is-loopback.ts';
+import type { Settings } from '../settings.ts';
 
 const QUIET_AFTER_FAULT_MS = 10 * MINUTE_MS;
 const UNNAMED_VISITOR =
@@ -28,8 +29,17 @@ export function trustIn(proxies: string[]): (hop: string, index: number) => bool
   return (hop, index) => isTrusted(withoutPort(hop), index);
 }
 
+export interface HttpParts {
+  settings: Settings;
+  clock: Clock;
+  log: Logger;
+}
+
 /** A visitor whom the proxy does not name counts as that proxy, so that nobody is without a limit. */
-export function recogniseVisitors(http: FastifyInstance, { settings, clock, log }: Bank): void {
+export function recogniseVisitors(
+  http: FastifyInstance,
+  { settings, clock, log }: HttpParts,
+): void {
   // A bank whose public address is on loopback needs no proxy, and its own machine is no stranger.
   const isLocalBank = isLoopback(settings.publicUrl);
   let quietUntil = new Date(0);

@@ -1,9 +1,8 @@
 import { sql, type Expression, type RawBuilder, type Selectable, type SqlBool } from 'kysely';
-import type { Bank } from '../../bank/bank.ts';
 import type { Tables } from '../database/tables.ts';
 import type { DueWork } from '../database/tables/due-work.ts';
 import { noteFailures } from './failures.ts';
-import type { Worker } from './worker.ts';
+import type { TaskContext } from './task-context.ts';
 
 const CHUNK_ROWS = 100;
 
@@ -24,7 +23,7 @@ export const lastTakenAt: RawBuilder<Date> = sql`due_at - ${pauseAfter(sql`attem
  * itself unless its handler deletes it or clears `dueAt`.
  */
 export async function* takeDueRows<Table extends DueTable>(
-  { db, clock, jobs }: Bank,
+  { db, clock, jobs }: Pick<TaskContext, 'db' | 'clock' | 'jobs'>,
   table: Table,
   filter: Expression<SqlBool> = sql`true`,
 ): AsyncGenerator<Selectable<Tables[Table]>[]> {
@@ -51,7 +50,7 @@ export async function* takeDueRows<Table extends DueTable>(
 
 /** Handles rows side by side. One that fails is noted, and holds up none of the others. */
 export async function attemptEach<Row>(
-  worker: Worker,
+  context: TaskContext,
   rows: Row[],
   handle: (row: Row) => Promise<unknown>,
 ): Promise<void> {
@@ -59,7 +58,7 @@ export async function attemptEach<Row>(
   const failures = attempts.filter((attempt) => attempt.status === 'rejected');
 
   await noteFailures(
-    worker,
+    context,
     failures.map(({ reason }): unknown => reason),
   );
 }

@@ -1,16 +1,15 @@
 import { limits, salvageText } from '@pots/contract';
-import type { Bank } from '../../bank/bank.ts';
 import { before, DAY_MS } from '../clock.ts';
 import type { Tables } from '../database/tables.ts';
 import { describeError } from '../safe-errors.ts';
-import type { Worker } from './worker.ts';
+import type { TaskContext } from './task-context.ts';
 
 const KEPT_MS = 7 * DAY_MS;
 const MESSAGE_LENGTH = 200;
 
 /** Logs errors of a task, and counts them by message for the back office. */
 export async function noteFailures(
-  { db, clock, log, task }: Worker,
+  { db, clock, log, task }: TaskContext,
   errors: unknown[],
 ): Promise<void> {
   const lastAt = clock.now();
@@ -35,7 +34,10 @@ export async function noteFailures(
   }
 }
 
-export function recentFailures({ db, clock }: Bank): Promise<Tables['taskFailures'][]> {
+export function recentFailures({
+  db,
+  clock,
+}: Pick<TaskContext, 'db' | 'clock'>): Promise<Tables['taskFailures'][]> {
   return db
     .selectFrom('taskFailures')
     .selectAll()

@@ -2,34 +2,15 @@ import { PgBoss, type Db } from 'pg-boss';
 import type { Logger } from 'pino';
 import { describeError } from '../safe-errors.ts';
 
-export const taskNames = [
-  'send-transfers',
-  'deliver-transfers',
-  'return-transfers',
-  'recheck-topups',
-  'confirm-ideal-payments',
-  'inform-card-processor',
-  'expire-card-holds',
-  'list-old-debts',
-  'book-verdicts',
-  'list-stuck-payments',
-  'run-interest',
-  'reconcile',
-  'send-mail',
-  'forget-expired-sign-ins',
-] as const;
-
 /**
  * A task does all work of one kind that our own tables say is due. A job carries no data and only
  * wakes a task, so a lost job delays work until the next sweep and loses nothing.
  */
-export type TaskName = (typeof taskNames)[number];
-
 export interface Jobs {
   /** Has the task run soon after `transaction` commits. */
-  wake(task: TaskName, transaction: Db): Promise<void>;
+  wake(task: string, transaction: Db): Promise<void>;
   /** Runs tasks when they are woken, and at each sweep. */
-  work(run: (task: TaskName) => Promise<void>): Promise<void>;
+  work(run: (task: string) => Promise<void>): Promise<void>;
   /** Aborted once the server is stopping, so that a long task can end early. */
   stopping: AbortSignal;
   stop(): Promise<void>;
@@ -39,25 +20,21 @@ const EVERY_MINUTE = '* * * * *';
 /** Tasks of earlier releases, whose schedules would go on making jobs. */
 const RETIRED_TASKS = ['summarise-histories'];
 
-export async function installJobs(databaseUrl: string): Promise<void> {
-  const boss = new PgBoss({ connectionString: databaseUrl, supervise: false, schedule: false });
+export async function openJobs(
+  databaseUrl: string,
+  log: Logger,
+  taskNames: string[],
+): Promise<Jobs> {
+  const boss = new PgBoss({ connectionString: databaseUrl, max: 2, migrate: false });
+  const stopping = new AbortController();
+
+  boss.on('error', (err) => log.error({ err }, 'job queue error'));
   await boss.start();
 
   for (const task of taskNames) {
     // The sweep is the retry.
     await boss.createQueue(task, { retryLimit: 0, heartbeatSeconds: 30, deleteAfterSeconds: 3600 });
   }
-  for (const task of RETIRED_TASKS) await boss.deleteQueue(task);
-
-  await boss.stop();
-}
-
-export async function openJobs(databaseUrl: string, log: Logger): Promise<Jobs> {
-  const boss = new PgBoss({ connectionString: databaseUrl, max: 2, migrate: false });
-  const stopping = new AbortController();
-
-  boss.on('error', (err) => log.error({ err }, 'job queue error'));
-  await boss.start();
 
   return {
     stopping: stopping.signal,

@@ -1,15 +1,18 @@
 import { sql, type RawBuilder } from 'kysely';
 import { fromKysely } from 'pg-boss';
-import type { Bank } from '../../bank/bank.ts';
 import type { Database } from '../database/database.ts';
 import { attemptEach, takeDueRows } from '../jobs/due-work.ts';
-import type { Worker } from '../jobs/worker.ts';
+import type { TaskContext } from '../jobs/task-context.ts';
 import type { Letters } from './letters.ts';
-import { UnknownAddress } from './mailer.ts';
+import { UnknownAddress, type Mailer } from './mailer.ts';
+
+export const SEND_MAIL = 'send-mail';
+
+type Scheduler = Pick<TaskContext, 'clock' | 'jobs'>;
 
 /** Sends a letter in its reader's language if, and only if, the transaction commits. */
 export function queueMail(
-  bank: Bank,
+  bank: Scheduler,
   transaction: Database,
   authUid: string,
   letters: Letters,
@@ -20,7 +23,7 @@ export function queueMail(
 
 /** Unsent letters on the same topic are dropped: they are outdated, and could arrive after this one. */
 export async function queueMailToAllCustomers(
-  bank: Bank,
+  bank: Scheduler,
   transaction: Database,
   letters: Letters,
   topic: string,
@@ -34,7 +37,7 @@ export async function queueMailToAllCustomers(
 }
 
 async function queueFor(
-  { clock, jobs }: Bank,
+  { clock, jobs }: Scheduler,
   transaction: Database,
   logins: RawBuilder<unknown>,
   letters: Letters,
@@ -50,10 +53,10 @@ async function queueFor(
     join jsonb_each(${letters}) as letters (language, letter) using (language)
     where ${logins}`.execute(transaction);
 
-  await jobs.wake('send-mail', fromKysely(transaction));
+  await jobs.wake(SEND_MAIL, fromKysely(transaction));
 }
 
-export async function sendQueuedMail(worker: Worker): Promise<void> {
+export async function sendQueuedMail(worker: TaskContext & { mailer: Mailer }): Promise<void> {
   for await (const due of takeDueRows(worker, 'outgoingMail')) {
     await attemptEach(worker, due, async (mail) => {
       await worker.mailer.send(mail.recipient, mail).catch((err: unknown) => {

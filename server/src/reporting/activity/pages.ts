@@ -6,14 +6,21 @@ import {
   type Transaction,
 } from '@pots/contract';
 import { sql, type RawBuilder } from 'kysely';
-import type { Database } from '../../platform/database/database.ts';
 import type { Handler } from '../../bank/handler.ts';
-import { declineJson, transactionJson } from '../../ledger/wire-json.ts';
-import { newestPlaces } from './places.ts';
-import type { AccountSearch } from './search.ts';
+import { DECLINE_COLUMNS } from '../../banking/cards/operations/authorise.ts';
+import type { Payment } from '../../payments/payment.ts';
+import { paymentJson, potsEverOf, transactionsOf } from '../../payments/transactions.ts';
+import { oneRow } from '../../platform/database/bulk-read.ts';
+import { selectList } from '../../platform/database/columns.ts';
+import type { Database } from '../../platform/database/database.ts';
+import { newestPositions } from './positions.ts';
 import { remainingSpan } from './span.ts';
 
-type Happening = Transaction | Decline;
+const declineJson = sql.raw(
+  `(${oneRow(`
+  select ${selectList(DECLINE_COLUMNS, 'card_declines')},
+    (select name from pots where pots.id = pot_id) as "potName"`)})`,
+);
 
 export const listTransactions: Handler<'listTransactions'> = ({ db }, input, { accountId }) =>
   readActivity(db, accountId, input);
@@ -23,18 +30,33 @@ export async function readActivity(
   accountId: string,
   input: CheckedInput<'listTransactions'>,
 ): Promise<Output<'listTransactions'>> {
-  const { potId, type, search = [], limit } = input;
+  const { potId, type, search = [], cursor, limit } = input;
 
-  const pots = potId || search.length > 0 ? await potsEverOf(db, accountId) : [];
+  const pots = await potsEverOf(db, accountId);
   if (potId && !pots.some(({ id }) => id === potId)) throw new Refusal('not_found');
 
+  // One row may be the cursor's own, and one more shows whether there is a next page.
   const span = await remainingSpan(db, accountId, input);
-  const places = newestPlaces({ accountId, pots, potId, type, search, span, rows: limit + 1 });
-  const newest = await readAt(db, accountId, places);
+  const positions = newestPositions({
+    accountId,
+    pots,
+    potId,
+    type,
+    search,
+    span,
+    rows: limit + 2,
+  });
+
+  const rows = (await readAt(db, accountId, positions)).flatMap((row): (Transaction | Decline)[] =>
+    'kind' in row ? transactionsOf(row, pots).toReversed() : [row],
+  );
+  const newest = rows
+    .slice(rows.findIndex(({ id }) => id === cursor) + 1)
+    .filter((row) => !potId || row.potId === potId);
   const page = newest.slice(0, limit);
 
   return {
-    transactions: page.filter((row) => 'type' in row),
+    transactions: page.filter((row) => 'kind' in row),
     declines: page.filter((row) => 'reason' in row),
     nextCursor: (newest.length > limit && page.at(-1)?.id) || null,
   };
@@ -43,23 +65,18 @@ export async function readActivity(
 async function readAt(
   db: Database,
   accountId: string,
-  places: RawBuilder<unknown>,
-): Promise<Happening[]> {
-  const isAtPlace = sql`
-    (account_id, created_at, position) = (${accountId}, place.created_at, place.position)`;
+  positions: RawBuilder<unknown>,
+): Promise<(Payment | Decline)[]> {
+  const isThere = sql`
+    (account_id, created_at, position) = (${accountId}, newest.created_at, newest.position)`;
 
-  const { rows } = await sql<{ happening: Happening }>`
-    select case when place.type is null
-      then (select ${declineJson} from card_declines where ${isAtPlace})
-      else (select ${transactionJson} from named_transactions where ${isAtPlace} and type = place.type)
-    end as happening
-    from ${places} as place
+  const { rows } = await sql<{ row: Payment | Decline }>`
+    select case when newest.kind is null
+      then (select ${declineJson} from card_declines where ${isThere})
+      else (select ${paymentJson} from payments where ${isThere} and kind = newest.kind)
+    end as row
+    from ${positions} as newest
     order by created_at desc, position desc`.execute(db.withoutPlugins());
 
-  return rows.map(({ happening }) => happening);
-}
-
-/** With the deleted ones, since their history stays. */
-function potsEverOf(db: Database, accountId: string): Promise<AccountSearch['pots']> {
-  return db.selectFrom('pots').select(['id', 'name']).where('accountId', '=', accountId).execute();
+  return rows.map(({ row }) => row);
 }

@@ -1,7 +1,7 @@
 import type { Handler } from '../../bank/handler.ts';
 import { withAccountLock } from '../../ledger/account-lock.ts';
 import { claimKey } from '../../ledger/change-once.ts';
-import { findTransaction } from './transactions.ts';
+import { findTransaction } from '../../payments/transactions.ts';
 
 export const resolveKey: Handler<'resolveKey'> = async (
   { db },
@@ -9,21 +9,16 @@ export const resolveKey: Handler<'resolveKey'> = async (
   { accountId },
 ) => {
   // Under the lock, so a request still on its way either came first or finds its key void.
-  const { requestHash, refusalCode, transactionId } = await withAccountLock(
+  const { requestHash, refusalCode, paymentId } = await withAccountLock(
     db,
     accountId,
     (transaction) =>
-      claimKey(transaction, accountId, {
-        origin: 'customer',
-        key,
-        requestHash: null,
-        refusalCode: null,
-      }),
+      claimKey(transaction, accountId, { origin: 'customer', key, requestHash: null }),
   );
 
   if (requestHash === null) return { outcome: 'void' };
   if (refusalCode) return { outcome: 'refused', code: refusalCode };
-  if (!transactionId) return { outcome: 'done' };
+  if (!paymentId) return { outcome: 'done' };
 
-  return { outcome: 'done', transaction: await findTransaction(db, accountId, transactionId) };
+  return { outcome: 'done', transaction: await findTransaction(db, accountId, paymentId) };
 };

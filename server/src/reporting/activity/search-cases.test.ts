@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { endpoints, isFound, type Decline, type Transaction } from '@pots/contract';
-import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { test } from '@pots/dev-server/harness';
+import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import type { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
 import { expect } from 'vitest';
 

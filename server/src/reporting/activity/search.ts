@@ -1,4 +1,13 @@
-import { namesPot, type RowLabel, type Search, type SearchTerm } from '@pots/contract';
+import {
+  namesPot,
+  transactionKinds,
+  typeOfKind,
+  type RowLabel,
+  type Search,
+  type SearchTerm,
+  type TransactionKind,
+  type TransactionType,
+} from '@pots/contract';
 import { expressionBuilder, sql, type Expression, type SqlBool } from 'kysely';
 import { likeLiteral } from '../../platform/database/like-literal.ts';
 
@@ -12,21 +21,27 @@ export interface AccountSearch {
 type Condition = Expression<SqlBool>;
 
 const where = expressionBuilder();
+const otherPotId = sql`nullif(coalesce(to_pot_id, returned_to_pot_id, paying_pot_id), pot_id)`;
 
-/** The contract's `isFound`, on the columns of the index `transactions_of_account`. */
-export function findsTransaction(wanted: AccountSearch): Condition {
+export function kindsOf(type: TransactionType | undefined): TransactionKind[] {
+  return transactionKinds.filter((kind) => !type || typeOfKind[kind] === type);
+}
+
+/** The contract's `isFound`, on the columns of the index `payments_of_account`. */
+export function findsPayment(wanted: AccountSearch): Condition {
   const hasLabel = labelConditions(wanted);
 
   return fitsSearch(wanted, ({ cents, labels, month }, potIds) => [
-    potIds.length > 0 && sql`pot_id = any(${potIds}) or other_pot_id = any(${potIds})`,
+    potIds.length > 0 && sql`pot_id = any(${potIds}) or ${otherPotId} = any(${potIds})`,
     ...labels.map((label) => hasLabel[label]),
     cents !== null && sql`abs(amount_cents) = ${cents}`,
     cents !== null &&
       isAmong(
         wanted,
-        sql`type = 'card' and owed_cents > 0 and ${cents}::bigint in (owed_cents, owed_cents - amount_cents)`,
+        sql`owed_cents > 0 and ${cents}::bigint in (owed_cents, owed_cents - amount_cents)`,
       ),
-    month !== null && isAmong(wanted, sql`type = 'interest' and right(description, 2) = ${month}`),
+    month !== null &&
+      isAmong(wanted, sql`kind = 'interest' and to_char(interest_month, 'MM') = ${month}`),
   ]);
 }
 
@@ -59,37 +74,35 @@ function hasText({ key, searchesCodes }: SearchTerm): Condition {
 }
 
 function labelConditions(wanted: AccountSearch): Record<RowLabel, Condition> {
+  const isOfType = (type: TransactionType): Condition => sql`kind = any(${kindsOf(type)})`;
   const wasUndone = (how: Condition): Condition =>
     isAmong(wanted, sql`failure_reason is not null and ${how}`);
 
   return {
-    transfer_out: sql`type = 'transfer_out'`,
-    transfer_in: sql`type = 'transfer_in'`,
-    internal: sql`type = 'internal'`,
-    ideal_payment: sql`type = 'ideal_payment'`,
-    ideal_topup: sql`type = 'ideal_topup'`,
-    card: sql`type = 'card'`,
-    interest: sql`type = 'interest'`,
+    transfer_out: isOfType('transfer_out'),
+    transfer_in: isOfType('transfer_in'),
+    internal: isOfType('internal'),
+    ideal_payment: isOfType('ideal_payment'),
+    ideal_topup: isOfType('ideal_topup'),
+    card: isOfType('card'),
+    interest: isOfType('interest'),
 
-    round_up: sql`cause = 'round_up'`,
-    income_split: sql`cause = 'income_split'`,
-    pot_change: sql`cause = 'pot_change'`,
-    paid_from: sql`type <> 'internal' and other_pot_id is not null and not ${wasUndone(sql`true`)}`,
+    round_up: sql`kind = 'round_up'`,
+    income_split: sql`kind = 'income_split'`,
+    pot_change: sql`kind = 'pot_change'`,
+    paid_from: sql`paying_pot_id <> pot_id and returned_to_pot_id is null`,
 
-    refund: sql`type = 'card' and amount_cents > 0`,
-    repayment: isAmong(
-      wanted,
-      sql`type = 'card' and counterparty_name is null and amount_cents < 0`,
-    ),
-    not_covered: isAmong(wanted, sql`type = 'card' and owed_cents > 0`),
+    refund: sql`kind = 'card_refund'`,
+    repayment: sql`kind = 'repayment'`,
+    not_covered: isAmong(wanted, sql`owed_cents > 0`),
     declined: sql`false`,
 
     pending: sql`position in (
-      select (select position from transactions where id = pending.id)
+      select (select position from payments where id = pending.id)
       from pending_payments as pending where pot_id = any(${wanted.pots.map(({ id }) => id)}))`,
     failed: wasUndone(sql`state = 'failed'`),
-    returned: wasUndone(sql`state = 'reversed' and type <> 'card'`),
-    released: wasUndone(sql`state = 'reversed' and type = 'card'`),
+    returned: wasUndone(sql`state = 'reversed' and kind <> 'card_payment'`),
+    released: wasUndone(sql`state = 'reversed' and kind = 'card_payment'`),
   };
 }
 
@@ -99,5 +112,5 @@ function labelConditions(wanted: AccountSearch): Record<RowLabel, Condition> {
  */
 function isAmong({ accountId }: AccountSearch, condition: Condition): Condition {
   return sql`position in (
-    select position from transactions where account_id = ${accountId} and ${condition})`;
+    select position from payments where account_id = ${accountId} and ${condition})`;
 }

@@ -14,7 +14,7 @@ interface Cursor {
   position: number;
 }
 
-/** The chosen days, as far as they lie beyond the cursor. */
+/** The chosen days, from the cursor's own row on: the other side of a move may be still to come. */
 export async function remainingSpan(
   db: Database,
   accountId: string,
@@ -31,7 +31,7 @@ export async function remainingSpan(
   return {
     start,
     end: sql`least(${cursorAt}, ${end})`,
-    endPosition: sql`case when ${cursorAt} < ${end} then ${position}::bigint else 0 end`,
+    endPosition: sql`case when ${cursorAt} < ${end} then ${position + 1}::bigint else 0 end`,
   };
 }
 
@@ -47,7 +47,8 @@ async function findCursor(db: Database, accountId: string, id: string): Promise<
   const { rows } = await sql<Cursor>`
     select to_json(created_at) as created_at, position
     from (
-      select id, account_id, created_at, position from transactions
+      select id, account_id, created_at, position from payments
+      union all select arrival_id, account_id, created_at, position from payments
       union all select id, account_id, created_at, position from card_declines
     ) as activity
     where id = ${id} and account_id = ${accountId}`.execute(db);

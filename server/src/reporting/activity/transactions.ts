@@ -1,8 +1,11 @@
-import { Refusal, type Transaction } from '@pots/contract';
-import type { Database } from '../../platform/database/database.ts';
 import type { Handler } from '../../bank/handler.ts';
 import { unrefundedCents } from '../../payments/refunds.ts';
-import { transactionJson } from '../../ledger/wire-json.ts';
+import {
+  findTransaction,
+  paymentJson,
+  potsEverOf,
+  transactionsOf,
+} from '../../payments/transactions.ts';
 
 export const getTransaction: Handler<'getTransaction'> = (
   { db },
@@ -16,33 +19,20 @@ export const listRefunds: Handler<'listRefunds'> = async (
   { accountId },
 ) => {
   const payment = await findTransaction(db, accountId, transactionId);
-  const { cardPaymentId, amountCents } = payment;
-  if (!cardPaymentId || amountCents > 0) return { refunds: [], refundedCents: 0 };
+  const { kind, cardPaymentId, amountCents } = payment;
+  if (!cardPaymentId || kind !== 'card_payment') return { refunds: [], refundedCents: 0 };
 
   const rows = await db
-    .selectFrom('namedTransactions')
-    .select(transactionJson.as('transaction'))
+    .selectFrom('payments')
+    .select(paymentJson.as('related'))
     .where((where) => where.and({ accountId, cardPaymentId }))
     .orderBy('position')
     .execute();
-  const transactions = rows.map(({ transaction }) => transaction);
+  const pots = await potsEverOf(db, accountId);
+  const transactions = rows.flatMap(({ related }) => transactionsOf(related, pots));
 
   return {
-    refunds: transactions.filter((transaction) => transaction.amountCents > 0),
+    refunds: transactions.filter((transaction) => transaction.kind === 'card_refund'),
     refundedCents: -amountCents - unrefundedCents(payment, transactions),
   };
 };
-
-export async function findTransaction(
-  db: Database,
-  accountId: string,
-  id: string,
-): Promise<Transaction> {
-  const { transaction } = await db
-    .selectFrom('namedTransactions')
-    .select(transactionJson.as('transaction'))
-    .where((where) => where.and({ id, accountId }))
-    .executeTakeFirstOrThrow(() => new Refusal('not_found'));
-
-  return transaction;
-}

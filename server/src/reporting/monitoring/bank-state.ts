@@ -1,5 +1,4 @@
 import type { Pool } from 'pg';
-import type { TaskName } from '../../platform/jobs/jobs.ts';
 
 /** Counting stops here, so that a scrape stays cheap when a million letters wait. */
 const COUNTED_ROWS = 10_000;
@@ -13,8 +12,9 @@ const DUE_TABLES = {
   'return-transfers': 'incoming_transfers',
   'recheck-topups': 'topups',
   'inform-card-processor': 'cards',
+  'deliver-events': 'events',
   'send-mail': 'outgoing_mail',
-} satisfies Partial<Record<TaskName, string>>;
+};
 
 const BACKLOGS = Object.entries(DUE_TABLES)
   .map(
@@ -39,7 +39,7 @@ const LAST_RECONCILIATION = `
   select finished_at as "finishedAt", cardinality(faults) as faults
   from reconciliations order by position desc limit 1`;
 
-type Backlog = { task: TaskName; rows: number; oldestDueAt: Date | null };
+type Backlog = { task: string; rows: number; oldestDueAt: Date | null };
 type Failure = { task: string; lastAt: Date };
 type Result = { finishedAt: Date; faults: number };
 

@@ -1,5 +1,5 @@
-import { temporaryDatabase } from '@pots/dev-server/harness/databases.ts';
 import { landlord, test } from '@pots/dev-server/harness';
+import { temporaryDatabase } from '@pots/dev-server/harness/databases.ts';
 import { envOf, startExtraServer } from '@pots/dev-server/harness/extra-server.ts';
 import { runServerCommand } from '@pots/dev-server/harness/server-command.ts';
 import { TestPhone } from '@pots/dev-server/harness/test-phone.ts';

@@ -4,8 +4,8 @@ import { collectDefaultMetrics, Registry } from 'prom-client';
 import type { Bank } from '../../bank/bank.ts';
 import { SECOND_MS } from '../../platform/clock.ts';
 import { openPool } from '../../platform/database/database.ts';
-import { readBankMetrics } from './bank-metrics.ts';
 import { createRequestMetrics, type RequestMetrics } from '../../platform/http/request-metrics.ts';
+import { readBankMetrics } from './bank-metrics.ts';
 
 const DATABASE_TIMEOUT_MS = 3 * SECOND_MS;
 

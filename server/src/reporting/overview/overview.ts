@@ -1,14 +1,14 @@
 import { dayOf, monthOf, Refusal, type Overview } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
+import type { Handler } from '../../bank/handler.ts';
+import { livePotsByAccount } from '../../banking/accounts/live-pots.ts';
 import { newestCards } from '../../banking/cards/cards.ts';
 import { DAILY_LIMIT_COLUMNS, toDailyLimit } from '../../banking/daily-limit/daily-limit.ts';
 import { readNewPhoneLimit } from '../../banking/daily-limit/new-phone-limit.ts';
-import { anyOf, batched } from '../../platform/database/batched.ts';
-import type { Handler } from '../../bank/handler.ts';
 import { accruedIn } from '../../banking/interest/accrued.ts';
 import { rateOn } from '../../banking/interest/rates.ts';
 import { awaitedTopups } from '../../banking/topups/awaited-topups.ts';
-import { livePotsByAccount } from '../../banking/accounts/live-pots.ts';
+import { anyOf, batched } from '../../platform/database/batched.ts';
 
 export const overview: Handler<'overview'> = async (bank, _input, { accountId, newUntil }) => {
   const found = await readOverview(bank, accountId);

@@ -1,4 +1,5 @@
 import { sql } from 'kysely';
+import { DELIVER_TRANSFERS } from '../../banking/transfers/send-transfers.ts';
 import type { Database } from '../../platform/database/database.ts';
 
 /** Checks the books against themselves, in one snapshot. Returns what does not add up. */
@@ -20,16 +21,17 @@ export async function reconcile(db: Database): Promise<string[]> {
     select 'the money in flight of account ' || account_id || ' differs from its pending payments'
     from (
       select account_id, amount_cents from postings where book = 'in_flight'
-      union all select account_id, amount_cents from transactions where state = 'pending'
+      union all select account_id, amount_cents from payments where state = 'pending'
     ) as both_sides
     group by account_id having sum(amount_cents) <> 0
 
     union all
-    select 'the balance of account ' || account_id || ' differs from its transactions'
+    select 'the balance of account ' || account_id || ' differs from its payments'
     from (
       select account_id, balance_cents as cents from pots
       union all
-      select account_id, -amount_cents from transactions where state in ('pending', 'booked')
+      select account_id, -amount_cents from payments
+      where state in ('pending', 'booked') and to_pot_id is null
     ) as both_sides
     group by account_id having sum(cents) <> 0
 
@@ -44,19 +46,28 @@ export async function reconcile(db: Database): Promise<string[]> {
     union all
     select 'the debt of account ' || account_id || ' differs from its unpaid settlements'
     from (
-      select account_id, repaid_cents - owed_cents as cents from transactions
-      where type = 'card' and owed_cents > 0
+      select account_id, repaid_cents - owed_cents as cents from payments
+      where owed_cents > 0
       union all select id, owed_cents from accounts where owed_since is not null
     ) as both_sides
     group by account_id having sum(cents) <> 0
 
     union all
-    select 'transaction ' || id || ' is pending and not followed up, or the reverse'
+    select 'payment ' || id || ' is pending and not followed up, or the reverse'
     from (
-      select id from transactions where state = 'pending'
+      select id from payments where state = 'pending'
       union all select id from pending_payments
     ) as both_sides
     group by id having count(*) = 1
+
+    -- A payee is credited first, so this book is short by at most what is still being delivered.
+    union all
+    select 'the money between customers differs from their transfers'
+    from postings where book = 'between_customers'
+    having sum(amount_cents) not between (
+      select coalesce(sum(amount_cents), 0) from payments
+      where id in (select id from pending_payments where task = ${DELIVER_TRANSFERS})
+    ) and 0
 
     limit 100`.execute(db);
 

@@ -3,9 +3,9 @@ import { envOf, startExtraServer } from '@pots/dev-server/harness/extra-server.t
 import { textOf } from '@pots/dev-server/harness/page-text.ts';
 import { runServerCommand } from '@pots/dev-server/harness/server-command.ts';
 import { expect } from 'vitest';
-import { trialBalance } from './trial-balance.ts';
-import { runTask } from '../../tasks.ts';
+import { runTask } from '../../features.ts';
 import { lastReconciliation } from './runs.ts';
+import { trialBalance } from './trial-balance.ts';
 
 test('the books are reconciled once a night from three o’clock, however many servers sweep', async ({
   bank,

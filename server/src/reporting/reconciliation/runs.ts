@@ -1,10 +1,10 @@
 import { dayOf, type Day } from '@pots/contract';
 import { sql, type Selectable } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
+import { listForOperators } from '../../payments/cases.ts';
 import { before, HOUR_MS, type Clock } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import type { Tables } from '../../platform/database/tables.ts';
-import { listForOperators } from '../../payments/cases.ts';
 import { reconcile } from './reconcile.ts';
 import { openingCentsOf } from './trial-balance.ts';
 

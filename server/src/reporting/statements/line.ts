@@ -1,4 +1,4 @@
-import type { Day, TransactionType } from '@pots/contract';
+import type { Day, MoveCause, TransactionKind, TransactionType } from '@pots/contract';
 
 /** Moves between pots never reach a statement. */
 type PaymentType = Exclude<TransactionType, 'internal'>;
@@ -30,29 +30,20 @@ export interface Line {
 }
 
 export interface Booking extends Omit<Line, 'kind' | 'balanceAfterCents'> {
-  /** The ledger command that made the entry. */
-  command: string;
-  type: PaymentType;
-  transactionCents: number;
+  /** The step of its payment that the entry books. */
+  step: string;
+  paymentKind: Exclude<TransactionKind, 'move' | MoveCause>;
+  paymentCents: number;
 }
 
-export function kindOf({ command, type, amountCents, transactionCents }: Booking): LineKind {
-  switch (command) {
-    case 'release':
-    case 'void':
-    case 'expire':
-      return type === 'card' ? 'card_released' : 'failed';
-    case 'reverse':
-      return 'returned';
-    case 'capture':
-      return amountCents === transactionCents ? 'card' : 'card_difference';
-    case 'refund':
-      return 'card_refund';
-    case 'repay':
-      return 'repayment';
-    default:
-      return type;
-  }
+export function kindOf({ step, paymentKind, amountCents, paymentCents }: Booking): LineKind {
+  // 0.3.0 stored a card payment's release as "void".
+  if (step === 'release' || step === 'void')
+    return paymentKind === 'card_payment' ? 'card_released' : 'failed';
+  if (step === 'reverse') return 'returned';
+  if (step === 'capture' && amountCents !== paymentCents) return 'card_difference';
+
+  return paymentKind === 'card_payment' ? 'card' : paymentKind;
 }
 
 /** Another bank may name its payer's account in any way, and we keep that as it came. */

@@ -1,7 +1,7 @@
 import type { Day } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
-import { today } from '../../platform/clock.ts';
 import { untilBatchesEnd } from '../../ledger/until-batches-end.ts';
+import { today } from '../../platform/clock.ts';
 
 export interface Period {
   from: Day;

@@ -1,17 +1,16 @@
 import { randomUUID } from 'node:crypto';
 import type { Day } from '@pots/contract';
+import { gift } from '@pots/dev-server/harness/samples.ts';
 import { startTestBank, type TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import type { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
 import { test as base, ending, landlord, times } from '@pots/dev-server/harness/vitest.ts';
 import { parse } from 'csv-parse/sync';
 import { sql } from 'kysely';
 import { expect, vi } from 'vitest';
-import { oncePerEvent } from '../../ledger/idempotency.ts';
 import { readStatement } from './read-statement.ts';
 
 const january = { from: '2027-01-01', to: '2027-01-31' };
 const february = { from: '2027-02-01', to: '2027-02-28' };
-const credit = { kind: 'credit', from: 'clearing', label: { type: 'transfer_in' } } as const;
 
 // A bank for each test, because these move its clock.
 const test = base.extend({
@@ -203,7 +202,7 @@ test('a statement waits for a payment that was decided just before midnight', as
   const { paying, lines } = await bank.db.transaction().execute(async (transaction) => {
     await sql`lock table entries`.execute(transaction);
     const payment = bank.payIn(anna, { amountCents: 9_00 });
-    await untilRun(bank, 'insert into transactions');
+    await untilRun(bank, 'with part_');
 
     bank.setClock('2027-02-01T00:00:00+01:00');
     const statement = linesOf(anna, january);
@@ -224,15 +223,7 @@ test('a long statement holds no transaction, and adds up while payments go on', 
 
   for (const day of ['2027-01-31', '2027-02-01', '2027-02-02']) {
     bank.setClock(`${day}T12:00:00+01:00`);
-    await Promise.all(
-      times(800, (index) =>
-        bank.server.bank.ledger.book(accountId, {
-          ...credit,
-          amountCents: 1,
-          once: oncePerEvent('clearing', day + index),
-        }),
-      ),
-    );
+    await Promise.all(times(800, () => bank.server.bank.ledger.submit(accountId, gift(1))));
   }
 
   const period = { from: '2027-01-31' as Day, to: '2027-02-02' as Day, isFinal: false };
@@ -259,13 +250,7 @@ test('the lines of one millisecond stand in the order of their booking', async (
   const { accountId } = await anna.overview();
 
   await Promise.all(
-    times(50, (index) =>
-      bank.server.bank.ledger.book(accountId, {
-        ...credit,
-        amountCents: (index + 1) * 1_00,
-        once: oncePerEvent('clearing', String(index)),
-      }),
-    ),
+    times(50, (index) => bank.server.bank.ledger.submit(accountId, gift((index + 1) * 1_00))),
   );
 
   const amounts = (await linesOf(anna, january)).map(([, , amount]) => amount);

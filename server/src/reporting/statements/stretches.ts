@@ -60,9 +60,10 @@ export async function readStretch(
     select entry_id as id, booking_day, value_day, cents as amount_cents, label.*
     from (${netEntries(accountId, firstDay, lastDay)}) as net
     cross join lateral (
-      select transaction_id, kind as command, type, amount_cents as transaction_cents,
+      select payment_id as transaction_id, entries.kind as step, payments.kind as payment_kind,
+        amount_cents as payment_cents,
         counterparty_name, counterparty_iban, description, reference
-      from entries join transactions on transactions.id = transaction_id
+      from entries join payments on payments.id = payment_id
       where entries.id = entry_id
       limit 1
     ) as label

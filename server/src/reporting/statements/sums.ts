@@ -9,7 +9,7 @@ interface Ends {
   closingCents: number;
 }
 
-// Debts and interest are posted on the bank's side, which no index covers. A transaction keeps the
+// Debts and interest are posted on the bank's side, which no index covers. A payment keeps the
 // same amounts and day, and once it is booked those never change.
 const dayBooked = sql<Day>`(booked_at at time zone ${BANK_TIME_ZONE})::date`;
 
@@ -33,16 +33,16 @@ export function readBalances(db: Database, accountId: string, { from, to }: Peri
   return db.selectFrom(ends.as('ends')).selectAll().executeTakeFirstOrThrow();
 }
 
-/** What card settlements took beyond their pots, less the repayments, which name no merchant. */
+/** What card settlements took beyond their pots, less the repayments. */
 export function readDebts(db: Database, accountId: string, { from, to }: Period): Promise<Ends> {
-  const cents = sql<number>`case when counterparty_name is null then amount_cents else owed_cents end`;
+  const cents = sql<number>`case when kind = 'repayment' then amount_cents else owed_cents end`;
 
   return db
-    .selectFrom('transactions')
+    .selectFrom('payments')
     .select(sumUpTo(addDays(from, -1), cents).as('openingCents'))
     .select(sumUpTo(to, cents).as('closingCents'))
-    .where((where) => where.and({ accountId, type: 'card' }))
-    .where(sql<boolean>`(owed_cents > 0 or counterparty_name is null)`)
+    .where('accountId', '=', accountId)
+    .where(sql<boolean>`(owed_cents > 0 or kind = 'repayment')`)
     .executeTakeFirstOrThrow();
 }
 
@@ -53,9 +53,9 @@ export async function readInterestCents(
   { from, to }: Period,
 ): Promise<number> {
   const { cents } = await db
-    .selectFrom('transactions')
+    .selectFrom('payments')
     .select(sumUpTo(to, sql`amount_cents`).as('cents'))
-    .where((where) => where.and({ accountId, type: 'interest' }))
+    .where((where) => where.and({ accountId, kind: 'interest' }))
     .where(dayBooked, '>=', from)
     .executeTakeFirstOrThrow();
 

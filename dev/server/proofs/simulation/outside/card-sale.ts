@@ -133,7 +133,7 @@ export class CardSale {
   /** The answer to a settlement holds no id. */
   async #lookUp(part: Part): Promise<string> {
     const booked = await this.#customer.stage.bank.db
-      .selectFrom('transactions')
+      .selectFrom('payments')
       .select(['id', 'amountCents'])
       .where((where) => where.and({ cardPaymentId: this.#paymentId, state: 'booked' }))
       .where('amountCents', '<=', 0)

@@ -1,6 +1,6 @@
+import { TOPUP_WEBHOOK_PATH } from '@pots/server/banking/topups/webhook.ts';
 import { CARD_CALLBACK_PATH } from '@pots/server/providers/card-processor.ts';
 import { CLEARING_CALLBACK_PATH } from '@pots/server/providers/clearing.ts';
-import { TOPUP_WEBHOOK_PATH } from '@pots/server/banking/topups/webhook.ts';
 import { asCallback, jsonPost } from '../../../harness/raw-requests.ts';
 import { expectOutcome, type Customer } from '../customer.ts';
 import type { Outcome } from '../model/outcome.ts';

@@ -1,17 +1,27 @@
-import type { CardState, DeclineReason } from '@pots/contract';
+import type { CardState, Decline, DeclineReason } from '@pots/contract';
+import { potOf, type Account } from '../../../ledger/account.ts';
+import { asEffect, type Context, type Effect } from '../../../ledger/operation.ts';
+import { obstacleTo, type Outgoing } from '../../../payments/checks.ts';
+import { spendingWith } from '../../../payments/counters.ts';
+import { hold } from '../../../payments/life-cycle.ts';
+import type { Booking, PaymentOperation } from '../../../payments/payment.ts';
+import { defineInsert } from '../../../platform/database/bulk-write.ts';
+import type { Columns } from '../../../platform/database/columns.ts';
 import {
-  openHold,
+  cardPaymentReads,
+  factsOf,
+  newCardPayment,
   outstandingCents,
   payingPotId,
-  type Account,
+  readLinkedCard,
+  saveCardPayment,
   type CardPayment,
+  type CardPaymentReads,
   type LinkedCard,
-  type LivePot,
-} from '../../../ledger/account.ts';
-import type { Authorise, Payment, VerifyCard } from '../../../ledger/commands.ts';
-import { spendingWith } from '../../../ledger/rules/daily-limit.ts';
-import type { Context, Decision } from '../../../ledger/rules/decision.ts';
-import { obstacleToPaying, reserve } from '../../../ledger/rules/payments.ts';
+  type Message,
+  type StoredCardPayment,
+} from './card-payment.ts';
+import { EXPIRE_CARD_HOLDS } from './release.ts';
 
 const CARD_OBSTACLES: Record<CardState, DeclineReason | undefined> = {
   ordered: 'card_not_activated',
@@ -20,106 +30,138 @@ const CARD_OBSTACLES: Record<CardState, DeclineReason | undefined> = {
   blocked: 'card_blocked',
 };
 
-/** No money is asked for, so neither the pot nor a debt nor the daily limit matters. */
-export function verifyCard(
-  account: Account,
-  card: LinkedCard,
-  command: VerifyCard,
-  context: Context,
-): Decision {
-  const reason =
-    CARD_OBSTACLES[card.state] ??
-    (account.state === 'open' ? undefined : (`account_${account.state}` as const));
-  if (!reason) return {};
+export const DECLINE_COLUMNS: Columns<Omit<Decline, 'potName'>> = {
+  id: 'uuid',
+  potId: 'uuid',
+  merchantName: 'text',
+  amountCents: 'bigint',
+  reason: 'text',
+  shortCents: 'bigint',
+  createdAt: 'timestamptz',
+};
 
-  return decline(account, { ...command, potId: payingPotId(card, context.today) }, reason, context);
+const saveDecline = asEffect(
+  defineInsert<Omit<Decline, 'potName'> & { accountId: string }>('card_declines', {
+    ...DECLINE_COLUMNS,
+    accountId: 'uuid',
+  }),
+);
+
+/** Asks whether the card works. No money is asked for, so no pot, debt or limit matters. */
+export function verifyCard(message: Message): PaymentOperation<{ card: LinkedCard | null }> {
+  return {
+    key: message.key,
+    reads: { card: readLinkedCard({ cardId: message.cardId }) },
+
+    decide(account, { card }, context) {
+      if (!card) return { refusal: 'not_found' };
+
+      const reason =
+        CARD_OBSTACLES[card.state] ??
+        (account.state === 'open' ? undefined : (`account_${account.state}` as const));
+      if (!reason) return {};
+
+      const potId = payingPotId(card, context.today);
+      return {
+        refusal: reason,
+        effects: [declined(account, { ...message, potId, reason }, context)],
+      };
+    },
+  };
 }
 
 /** A payment's first authorisation, or an increment. Each is judged by itself, in the same pot. */
-export function authorise(
-  account: Account,
-  { card, payment }: { card: LinkedCard; payment: CardPayment },
-  command: Authorise,
-  context: Context,
-): Decision {
-  const authorised = { ...payment, authorisedCents: payment.authorisedCents + command.amountCents };
+export function authorise(message: Message, expiresAt: string): PaymentOperation<CardPaymentReads> {
+  return {
+    key: message.key,
+    reads: cardPaymentReads(message),
 
-  // Its own settlement or reversal may have overtaken it, leaving less or nothing to reserve.
-  const amountCents = Math.min(command.amountCents, outstandingCents(authorised));
-  if (amountCents === 0) {
-    const refusal = isSettledAlready(payment, command) ? undefined : 'idempotency_key_voided';
-    return { refusal, cardPayment: authorised };
-  }
+    decide(account, { card, stored, counters }, context) {
+      if (!card) return { refusal: 'not_found' };
 
-  const request = { ...command, amountCents, potId: payment.potId };
-  const pot = account.pots.get(payment.potId);
-  const reason =
-    CARD_OBSTACLES[card.state] ?? (pot && obstacleToPaying(account, pot, amountCents, context));
-  if (pot && !reason) {
-    return addToReservation(account, { pot, payment: authorised }, request, context);
-  }
+      const before = stored ?? newCardPayment(account, card, message.paymentId, context);
+      const authorised = {
+        ...before,
+        authorisedCents: before.authorisedCents + message.amountCents,
+      };
 
-  // A pot that has been deleted holds nothing, and no other takes its place.
-  const declined = decline(account, request, reason ?? 'insufficient_funds', context);
-  return { ...declined, cardPayment: payment };
+      // Its own settlement or reversal may have overtaken it, leaving less or nothing to reserve.
+      const amountCents = Math.min(message.amountCents, outstandingCents(authorised));
+      if (amountCents === 0) {
+        const refusal = isSettledAlready(before, message) ? undefined : 'idempotency_key_voided';
+        return { refusal, effects: [saveCardPayment(authorised)] };
+      }
+
+      const pot = potOf(account, before.potId);
+      const outgoing = pot && { account, counters, pot, amountCents };
+      const obstacle = CARD_OBSTACLES[card.state] ?? (outgoing && obstacleTo(outgoing, context));
+      if (outgoing && !obstacle)
+        return reserve(outgoing, authorised, { ...message, expiresAt }, context);
+
+      // A pot that has been deleted holds nothing, and no other pays instead.
+      const reason = obstacle ?? 'insufficient_funds';
+      const decline = declined(
+        account,
+        { ...message, amountCents, potId: before.potId, reason },
+        context,
+      );
+      return { refusal: reason, effects: [decline, saveCardPayment(before)] };
+    },
+  };
 }
 
 /** A final settlement stands for the first authorisation even where it is lower. */
-function isSettledAlready(payment: CardPayment, { amountCents }: Authorise): boolean {
+function isSettledAlready(payment: CardPayment, { amountCents }: Message): boolean {
   const { authorisedCents, settledCents, isClosed } = payment;
   if (isClosed && authorisedCents === 0) return settledCents > 0;
 
   return settledCents >= authorisedCents + amountCents;
 }
 
-/** An increment grows the pending transaction, so that a payment stays one row. */
-function addToReservation(
-  account: Account,
-  { pot, payment }: { pot: LivePot; payment: CardPayment },
-  request: Authorise,
+/** An increment grows the pending payment, so that it stays one row. */
+function reserve(
+  outgoing: Outgoing,
+  { reservation, ...cardPayment }: StoredCardPayment,
+  message: Message & { expiresAt: string },
   context: Context,
-): Decision {
-  const reservation = reserve(account, pot, request, context);
-  const earlier = openHold(account, payment);
-  const hold = earlier
-    ? { ...earlier, amountCents: earlier.amountCents - request.amountCents }
-    : reservation.transactions[0];
+): Booking {
+  const dueAt =
+    reservation && reservation.expiresAt > message.expiresAt
+      ? reservation.expiresAt
+      : message.expiresAt;
 
-  const expiresAt =
-    earlier && payment.expiresAt && payment.expiresAt > request.expiresAt
-      ? payment.expiresAt
-      : request.expiresAt;
-  const countedOn = reservation.standing?.spentDay ?? context.today;
+  const { payment, effects } = hold(
+    outgoing,
+    {
+      facts: factsOf('card_payment', message),
+      addTo: reservation?.hold ?? null,
+      followUp: { task: EXPIRE_CARD_HOLDS, dueAt },
+    },
+    context,
+  );
+  const spending = spendingWith(cardPayment, outgoing.amountCents, context.today);
 
   return {
-    ...reservation,
-    transactions: [hold],
-    followUp: { task: request.task, dueAt: expiresAt.toISOString() },
-    cardPayment: {
-      ...payment,
-      ...spendingWith(payment, request.amountCents, countedOn),
-      holdId: hold.id,
-      expiresAt,
-    },
+    payment,
+    effects: [...effects, saveCardPayment({ ...cardPayment, ...spending, holdId: payment.id })],
   };
 }
 
-function decline(
-  { pots }: Account,
-  { potId, amountCents, label }: Payment & { potId: string },
-  reason: DeclineReason,
+function declined(
+  account: Account,
+  { potId, amountCents, merchantName, reason }: Message & { potId: string; reason: DeclineReason },
   { now, newId }: Context,
-): Decision {
-  return {
-    refusal: reason,
-    decline: {
-      id: newId(),
-      potId,
-      merchantName: label.counterpartyName ?? null,
-      amountCents,
-      reason,
-      shortCents: Math.max(0, amountCents - (pots.get(potId)?.balanceCents ?? 0)),
-      createdAt: now,
-    },
-  };
+): Effect {
+  const shortCents = Math.max(0, amountCents - (potOf(account, potId)?.balanceCents ?? 0));
+
+  return saveDecline({
+    id: newId(),
+    accountId: account.id,
+    potId,
+    merchantName,
+    amountCents,
+    reason,
+    shortCents,
+    createdAt: now,
+  });
 }

@@ -1,86 +1,128 @@
-import { dayOf, type FailureReason, type Transaction } from '@pots/contract';
+import { dayOf, type Day, type FailureReason } from '@pots/contract';
+import type { Account } from '../../../ledger/account.ts';
+import type { Context, Effect } from '../../../ledger/operation.ts';
+import { between, bookStep } from '../../../payments/books.ts';
 import {
-  openHold,
+  readCounters,
+  saveSpending,
+  spendingWithout,
+  type Counters,
+} from '../../../payments/counters.ts';
+import { endFollowUp } from '../../../payments/life-cycle.ts';
+import type { PaymentDecision, PaymentOperation } from '../../../payments/payment.ts';
+import { changed } from '../../../payments/store.ts';
+import {
+  cardPaymentReads,
+  newCardPayment,
   outstandingCents,
-  type Account,
+  readCardPayment,
+  saveCardPayment,
   type CardPayment,
-  type Spending,
-} from '../../../ledger/account.ts';
-import type { Expire, Void, VoidPart } from '../../../ledger/commands.ts';
-import { entry } from '../../../ledger/entry.ts';
-import { spendingWithout } from '../../../ledger/rules/daily-limit.ts';
-import type { Context, Decision } from '../../../ledger/rules/decision.ts';
+  type CardPaymentReads,
+  type Message,
+  type StoredCardPayment,
+} from './card-payment.ts';
 
-export function voidReservation(
-  account: Account,
-  before: CardPayment,
-  command: Void | VoidPart,
-  context: Context,
-): Decision {
-  const payment =
-    'amountCents' in command
-      ? { ...before, reversedCents: before.reversedCents + command.amountCents }
-      : { ...before, isClosed: true };
+export const EXPIRE_CARD_HOLDS = 'expire-card-holds';
 
-  // After downtime this can come before our own sweep, and would free the money only from today.
-  return (
-    expireIfDue(account, payment, context) ??
-    reduceReservation(account, payment, outstandingCents(payment), command.reason)
-  );
+interface Reversal extends Pick<Message, 'cardId' | 'paymentId'> {
+  reason: FailureReason;
+  /** Without it, all that is left is given back. */
+  part?: Pick<Message, 'key' | 'amountCents'>;
+}
+
+/** Gives back what is reserved for a card payment. */
+export function release(reversal: Reversal): PaymentOperation<CardPaymentReads> {
+  const { paymentId, part, reason } = reversal;
+
+  return {
+    key: part?.key,
+    reads: cardPaymentReads(reversal),
+
+    decide(account, { card, stored, counters }, context) {
+      if (!card) return { refusal: 'not_found' };
+
+      const before = stored ?? newCardPayment(account, card, paymentId, context);
+      const payment = part
+        ? { ...before, reversedCents: before.reversedCents + part.amountCents }
+        : { ...before, isClosed: true };
+
+      // After downtime this can come before our own sweep, and would free the money only from today.
+      const reduction = expiryOf(payment, context) ?? {
+        keptCents: outstandingCents(payment),
+        reason,
+      };
+      return reduce({ account, counters, payment }, reduction, context);
+    },
+  };
 }
 
 /** Does nothing where an increment has put the expiry off since the sweep saw it. */
-export function expire(account: Account, { paymentId }: Expire, context: Context): Decision {
-  const payment = account.cardPayments.get(paymentId);
-  if (!payment) return { refusal: 'not_found' };
+export function expire(paymentId: string): PaymentOperation<Omit<CardPaymentReads, 'card'>> {
+  return {
+    reads: { stored: readCardPayment({ paymentId }), counters: readCounters },
 
-  return expireIfDue(account, payment, context) ?? {};
+    decide(account, { stored: payment, counters }, context) {
+      if (!payment) return { refusal: 'not_found' };
+
+      const expiry = expiryOf(payment, context);
+      return expiry ? reduce({ account, counters, payment }, expiry, context) : {};
+    },
+  };
+}
+
+interface Reduction {
+  keptCents: number;
+  reason: FailureReason;
+  valueDay?: Day;
 }
 
 /** The money earns interest from the day on which it should have come back. */
-function expireIfDue(
-  account: Account,
-  payment: CardPayment,
-  { now }: Context,
-): Decision | undefined {
-  const { expiresAt } = payment;
-  if (!expiresAt || expiresAt > new Date(now)) return undefined;
+function expiryOf({ reservation }: StoredCardPayment, { now }: Context): Reduction | undefined {
+  if (!reservation || reservation.expiresAt > now) return undefined;
 
-  return { ...reduceReservation(account, payment, 0, 'expired'), valueDay: dayOf(expiresAt) };
+  return { keptCents: 0, reason: 'expired', valueDay: dayOf(new Date(reservation.expiresAt)) };
 }
 
-function reduceReservation(
-  account: Account,
-  payment: CardPayment,
-  keptCents: number,
-  failureReason: FailureReason,
-): Decision {
-  const hold = openHold(account, payment);
-  if (!hold || -hold.amountCents <= keptCents) return { cardPayment: payment };
+function reduce(
+  {
+    account,
+    counters,
+    payment,
+  }: { account: Account; counters: Counters; payment: StoredCardPayment },
+  { keptCents, reason, valueDay }: Reduction,
+  { now }: Context,
+): PaymentDecision {
+  const hold = payment.reservation?.hold;
+  if (!hold || -hold.amountCents <= keptCents) return { effects: [saveCardPayment(payment)] };
 
   const freedCents = -hold.amountCents - keptCents;
-  const reduced: Transaction =
-    keptCents > 0
-      ? { ...hold, amountCents: -keptCents }
-      : { ...hold, state: 'reversed', failureReason };
+  const postings = between(freedCents, { from: 'in_flight', to: { id: hold.potId } });
+  const effects = [
+    ...bookStep(account, 'release', hold, postings, valueDay),
+    ...freeSpending(counters, payment, freedCents),
+  ];
+  if (keptCents > 0) return changed(hold, { amountCents: -keptCents }, ...effects);
 
-  return {
-    transactions: [reduced],
-    entries: [entry(freedCents, { from: 'in_flight', to: { id: hold.potId } })],
-    ...withoutFreedSpending(account, payment, freedCents),
-  };
+  const undone = {
+    state: 'reversed',
+    undoneAt: now,
+    failureReason: reason,
+    returnedToPotId: hold.potId,
+  } as const;
+  return changed(hold, undone, ...effects, endFollowUp(hold));
 }
 
-/** Money that is freed gives back room under the daily limit, as far as it took any today. */
-export function withoutFreedSpending(
-  account: Account,
+/** Saves the card payment. Freed money gives back room under the daily limit, as far as it took any today. */
+export function freeSpending(
+  counters: Counters,
   payment: CardPayment,
   freedCents: number,
-): { standing: Spending; cardPayment: CardPayment } {
+): Effect[] {
   const countedCents = Math.min(freedCents, payment.spentCents);
 
-  return {
-    standing: spendingWithout(account, countedCents, payment.spentDay),
-    cardPayment: { ...payment, spentCents: payment.spentCents - countedCents },
-  };
+  return [
+    saveSpending(spendingWithout(counters, countedCents, payment.spentDay)),
+    saveCardPayment({ ...payment, spentCents: payment.spentCents - countedCents }),
+  ];
 }

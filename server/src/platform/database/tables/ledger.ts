@@ -4,11 +4,10 @@ import type {
   DayBalance,
   FailureReason,
   IncomeSplit,
-  MoveCause,
   PotColour,
   RefusalCode,
+  TransactionKind,
   TransactionState,
-  TransactionType,
 } from '@pots/contract';
 import type { Generated } from 'kysely';
 import type { DueWork } from './due-work.ts';
@@ -20,6 +19,7 @@ export interface LedgerTables {
     iban: string;
     state: Generated<AccountState>;
     revision: Generated<number>;
+    lastBookingDay: Day | null;
     spentDay: Day | null;
     spentCents: Generated<number>;
     owedCents: Generated<number>;
@@ -53,32 +53,41 @@ export interface LedgerTables {
     createdAt: Date;
     archivedAt: Date | null;
   };
-  transactions: {
+  payments: {
     id: string;
-    position: number;
+    position: Generated<number>;
     accountId: string;
+    kind: TransactionKind;
+    state: TransactionState;
+    idempotencyKey: string;
     potId: string;
     amountCents: number;
-    owedCents: number;
-    repaidCents: Generated<number>;
-    type: TransactionType;
-    state: TransactionState;
     counterpartyName: string | null;
     counterpartyIban: string | null;
-    otherPotId: string | null;
     description: string;
     reference: string | null;
-    cause: MoveCause | null;
-    linkedId: string | null;
-    cardPaymentId: string | null;
-    failureReason: FailureReason | null;
-    idempotencyKey: string;
     createdAt: Date;
     bookedAt: Date | null;
+    undoneAt: Date | null;
+    failureReason: FailureReason | null;
+    returnedToPotId: string | null;
+    toPotId: string | null;
+    arrivalId: string | null;
+    parentId: string | null;
+    payingPotId: string | null;
+    potChangeId: string | null;
+    cardId: string | null;
+    cardPaymentId: string | null;
+    owedCents: number;
+    repaidCents: number;
+    requestId: string | null;
+    interestMonth: Day | null;
   };
-  namedTransactions: LedgerTables['transactions'] & {
-    potName: string;
-    otherPotName: string | null;
+  events: DueWork & {
+    id: Generated<number>;
+    accountId: string;
+    listener: string;
+    event: { type: string };
   };
   pendingPayments: DueWork & {
     id: string;
@@ -90,7 +99,7 @@ export interface LedgerTables {
   entries: {
     id: string;
     accountId: string | null;
-    transactionId: string | null;
+    paymentId: string | null;
     kind: string;
     createdAt: Date;
   };
@@ -108,7 +117,7 @@ export interface LedgerTables {
     key: string;
     origin: 'customer' | 'bank';
     requestHash: string | null;
-    transactionId: string | null;
+    paymentId: string | null;
     refusalCode: RefusalCode | null;
   };
 }

@@ -46,7 +46,6 @@ export interface PaymentTables {
     accountId: string;
     paymentId: string;
     potId: string;
-    refundPotId: string | null;
     holdId: string | null;
     authorisedCents: number;
     reversedCents: number;
@@ -66,5 +65,4 @@ export interface PaymentTables {
     shortCents: number;
     createdAt: Date;
   };
-  claimedRequests: { requestId: string; accountId: string; transactionId: string };
 }

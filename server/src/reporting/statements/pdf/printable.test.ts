@@ -1,8 +1,8 @@
 import type { Day } from '@pots/contract';
 import { extractText } from 'unpdf';
 import { expect, test } from 'vitest';
-import { printable } from './printable.ts';
 import { FULL_WIDTH, Paper } from './paper.ts';
+import { printable } from './printable.ts';
 
 test.for([
   ['Zoë Ångström', 'Zoë Ångström'],

@@ -1,0 +1,48 @@
+import type { CheckedInput } from '@pots/contract';
+import { potOf } from '../../ledger/account.ts';
+import { keyOfRequest } from '../../ledger/idempotency.ts';
+import { defineRead } from '../../ledger/operation.ts';
+import { obstacleTo } from '../../payments/checks.ts';
+import { readCounters, type Counters } from '../../payments/counters.ts';
+import { hold } from '../../payments/life-cycle.ts';
+import type { PaymentFacts, PaymentOperation } from '../../payments/payment.ts';
+import { CONFIRM_IDEAL_PAYMENTS } from './confirm-payments.ts';
+
+// Where two accounts pay one request at once, a unique index fails the second, which is decided again.
+const readIsPaid = defineRead<{ requestId: string }, boolean>(
+  { requestId: 'text' },
+  `select to_json(count(*) > 0) from payments
+   where request_id = wanted."requestId" and failure_reason is null`,
+);
+
+/** The money leaves the pot now, and comes back if the scheme then refuses it. */
+export function holdIdealPayment(
+  input: CheckedInput<'payIdealRequest'>,
+  { description, phoneNewUntil }: { description: string; phoneNewUntil: Date | null },
+): PaymentOperation<{ counters: Counters; isPaid: boolean }> {
+  const { requestId, potId, amountCents, merchantName: counterpartyName, idempotencyKey } = input;
+  const facts: PaymentFacts = {
+    kind: 'ideal_payment',
+    idempotencyKey,
+    counterpartyName,
+    description,
+    requestId,
+  };
+
+  return {
+    key: keyOfRequest('payIdealRequest', input),
+    reads: { counters: readCounters, isPaid: readIsPaid({ requestId }) },
+
+    decide(account, { counters, isPaid }, context) {
+      const pot = potOf(account, potId);
+      if (!pot) return { refusal: 'not_found' };
+      if (isPaid) return { refusal: 'ideal_already_paid' };
+
+      const outgoing = { account, counters, pot, amountCents, phoneNewUntil };
+      const refusal = obstacleTo(outgoing, context);
+      const followUp = { task: CONFIRM_IDEAL_PAYMENTS, dueAt: context.now };
+
+      return refusal ? { refusal } : hold(outgoing, { facts, followUp }, context);
+    },
+  };
+}

@@ -1,0 +1,7 @@
+import type { Feature } from '../../bank/feature.ts';
+import { checkPayeeName } from './name-check.ts';
+import { listPayees, removePayee, savePayee } from './payees.ts';
+
+export const payeesFeature = {
+  handlers: { checkPayeeName, listPayees, savePayee, removePayee },
+} satisfies Feature;

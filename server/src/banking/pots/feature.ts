@@ -1,0 +1,10 @@
+import type { Feature } from '../../bank/feature.ts';
+import { createPot, deletePot, reorderPots, updatePot } from './edit-pots.ts';
+import { potHistory } from './history.ts';
+import { lockPot, openPotEarly } from './locks.ts';
+import { move } from './move.ts';
+
+export const potsFeature = {
+  handlers: { createPot, updatePot, deletePot, reorderPots, potHistory, lockPot, openPotEarly },
+  operations: { move },
+} satisfies Feature;

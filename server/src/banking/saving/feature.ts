@@ -1,0 +1,9 @@
+import type { Feature } from '../../bank/feature.ts';
+import { setIncomeSplit, setRoundUps } from './choices.ts';
+import { changePayingPot } from './paying-pot.ts';
+import { potReservations } from './pot-reservations.ts';
+
+export const savingFeature = {
+  handlers: { setRoundUps, setIncomeSplit, potReservations },
+  operations: { changePayingPot },
+} satisfies Feature;

@@ -1,0 +1,20 @@
+import type { Feature } from '../../bank/feature.ts';
+import { clearingCallback } from './clearing-callback.ts';
+import { returnDueTransfers } from './returns.ts';
+import {
+  DELIVER_TRANSFERS,
+  deliverDueTransfers,
+  SEND_TRANSFERS,
+  sendDueTransfers,
+} from './send-transfers.ts';
+import { transfer } from './transfer.ts';
+
+export const transfersFeature = {
+  handlers: { transfer },
+  callbacks: clearingCallback,
+  tasks: {
+    [SEND_TRANSFERS]: sendDueTransfers,
+    [DELIVER_TRANSFERS]: deliverDueTransfers,
+    'return-transfers': returnDueTransfers,
+  },
+} satisfies Feature;

@@ -1,0 +1,91 @@
+import type { EndpointName } from '@pots/contract';
+import type { Bank } from './bank/bank.ts';
+import { deliverEvents } from './bank/deliver-events.ts';
+import type { Feature, Worker } from './bank/feature.ts';
+import { cardsFeature } from './banking/cards/feature.ts';
+import { casesFeature } from './banking/cases/feature.ts';
+import { closingFeature } from './banking/closing/feature.ts';
+import { dailyLimitFeature } from './banking/daily-limit/feature.ts';
+import { idealFeature } from './banking/ideal/feature.ts';
+import { interestFeature } from './banking/interest/feature.ts';
+import { payeesFeature } from './banking/payees/feature.ts';
+import { potsFeature } from './banking/pots/feature.ts';
+import { promotionsFeature } from './banking/promotions/feature.ts';
+import { savingFeature } from './banking/saving/feature.ts';
+import { topupsFeature } from './banking/topups/feature.ts';
+import { transfersFeature } from './banking/transfers/feature.ts';
+import { authFeature } from './identity/auth/feature.ts';
+import { notificationsFeature } from './identity/notifications/feature.ts';
+import { onboardingFeature } from './identity/onboarding/feature.ts';
+import { profileFeature } from './identity/profile/feature.ts';
+import { recoveryFeature } from './identity/recovery/feature.ts';
+import { securityFeature } from './identity/security/feature.ts';
+import { DELIVER_EVENTS } from './ledger/events.ts';
+import { noteFailures } from './platform/jobs/failures.ts';
+import { SEND_MAIL, sendQueuedMail } from './platform/mail/outbox.ts';
+import { activityFeature } from './reporting/activity/feature.ts';
+import { overviewFeature } from './reporting/overview/feature.ts';
+import { reconciliationFeature } from './reporting/reconciliation/feature.ts';
+import { statementsFeature } from './reporting/statements/feature.ts';
+
+/** In the order in which `finishDueWork` runs their tasks: payments end before interest is worked out. */
+const described = [
+  authFeature,
+  recoveryFeature,
+  securityFeature,
+  onboardingFeature,
+  profileFeature,
+  notificationsFeature,
+  potsFeature,
+  savingFeature,
+  dailyLimitFeature,
+  transfersFeature,
+  payeesFeature,
+  topupsFeature,
+  idealFeature,
+  cardsFeature,
+  casesFeature,
+  interestFeature,
+  closingFeature,
+  promotionsFeature,
+  overviewFeature,
+  activityFeature,
+  statementsFeature,
+  reconciliationFeature,
+];
+
+type KeysOf<Union, Part extends string> =
+  Union extends Record<Part, infer Served>
+    ? { [Name in keyof Served]-?: Served[Name] extends undefined ? never : Name }[keyof Served]
+    : never;
+type Described = (typeof described)[number];
+type Unserved = Exclude<
+  EndpointName,
+  KeysOf<Described, 'handlers'> | KeysOf<Described, 'operations'>
+>;
+
+/** An endpoint that no feature serves makes this a compile error, which names it. */
+export const features: [Unserved] extends [never] ? Feature[] : Unserved = described;
+
+export const listeners = features.flatMap((feature) => feature.listeners ?? []);
+
+const tasks = new Map([
+  ...features.flatMap((feature) => Object.entries(feature.tasks ?? {})),
+  [DELIVER_EVENTS, (worker: Worker): Promise<void> => deliverEvents(worker, listeners)],
+  [SEND_MAIL, sendQueuedMail],
+]);
+
+export const taskNames = [...tasks.keys()];
+
+export async function runTask(bank: Bank, task: string): Promise<void> {
+  const worker = { ...bank, task };
+  const run = tasks.get(task);
+  if (!run) throw new Error(`No task is called ${task}`);
+
+  try {
+    await run(worker);
+  } catch (error) {
+    await noteFailures(worker, [error]);
+    throw error;
+  }
+}

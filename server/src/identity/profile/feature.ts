@@ -1,0 +1,7 @@
+import type { Feature } from '../../bank/feature.ts';
+import { changeContact, setLanguage } from './changes.ts';
+import { profile } from './profile.ts';
+
+export const profileFeature = {
+  handlers: { profile, changeContact, setLanguage },
+} satisfies Feature;

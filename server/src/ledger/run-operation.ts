@@ -1,0 +1,53 @@
+import type { Day } from '@pots/contract';
+import { v7 as newId } from 'uuid';
+import { fromBankTime } from '../platform/calendar.ts';
+import { defineUpdate } from '../platform/database/bulk-write.ts';
+import { addEffects, type Draft } from './draft.ts';
+import { refusalOfRepeat, saveKeyResult } from './idempotency.ts';
+import { accountAfter, type Context, type Outcome } from './operation.ts';
+import type { Loaded } from './read-batch.ts';
+
+type Time = Pick<Context, 'now' | 'today'>;
+
+const updateBalance = defineUpdate<{ balanceCents: number }>('pots', { balanceCents: 'bigint' });
+
+/** Decides an operation, unless its key has been used, and adds what it does to the draft. */
+export function runOperation(loaded: Loaded, draft: Draft, time: Time): Outcome<unknown> {
+  const { operation, account, unmetPrecondition, earlier, found } = loaded;
+  const { key } = operation;
+  if (unmetPrecondition) return { refusal: unmetPrecondition, pots: account.pots };
+
+  if (key && earlier) {
+    const refusal = refusalOfRepeat(earlier, key) ?? undefined;
+    return {
+      refusal,
+      paymentId: refusal ? undefined : (earlier.paymentId ?? undefined),
+      pots: account.pots,
+    };
+  }
+
+  const context = contextOf(account.lastBookingDay, time);
+  const {
+    refusal,
+    isProvisional,
+    payment,
+    effects = [],
+  } = operation.decide(account, found, context);
+  const { pots } = accountAfter(account, effects);
+
+  if (key && !isProvisional) {
+    const result = { paymentId: payment?.id ?? null, refusalCode: refusal ?? null };
+    draft.writes.push(saveKeyResult({ ...key, ...result, accountId: account.id }));
+  }
+  if (effects.length > 0) addEffects(draft, account, effects, context);
+  draft.writes.push(...pots.filter((pot, slot) => pot !== account.pots[slot]).map(updateBalance));
+
+  return { refusal, payment, paymentId: payment?.id, pots };
+}
+
+/** A server whose clock is behind books on the day that another has reached, so a past day stays final. */
+function contextOf(lastBookingDay: Day | null, { now, today }: Time): Context {
+  return lastBookingDay && lastBookingDay > today
+    ? { now: fromBankTime(lastBookingDay).toISOString(), today: lastBookingDay, newId }
+    : { now, today, newId };
+}

@@ -1,0 +1,63 @@
+import type { AccountState, Day, TransactionKind } from '@pots/contract';
+import type { Account } from '../ledger/account.ts';
+import { postingsBetween, type LedgerAccount, type Posting } from '../ledger/entry.ts';
+import type { Effect, LedgerEvent } from '../ledger/operation.ts';
+import type { Payment } from './payment.ts';
+
+/** The bank's side of the books. */
+export type Book =
+  /** Left a pot, and has not reached its payee yet. */
+  | 'in_flight'
+  | 'clearing'
+  /** Transfers between two of our customers. It is zero once both halves are booked. */
+  | 'between_customers'
+  | 'ideal'
+  | 'card'
+  | 'interest'
+  /** What a customer's card payments took beyond what their pots held. */
+  | 'owed'
+  /** Arrived, and belongs to no customer. */
+  | 'suspense';
+
+/** The steps in a payment's life that move money. An entry is stored under its step. */
+type Step = 'move' | 'credit' | 'hold' | 'settle' | 'capture' | 'release' | 'reverse' | 'repay';
+
+export interface PaymentEvent extends LedgerEvent {
+  type: 'payment';
+  step: Step;
+  paymentId: string;
+  kind: TransactionKind;
+  accountState: AccountState;
+}
+
+export function isPaymentEvent(event: LedgerEvent): event is PaymentEvent {
+  return event.type === 'payment';
+}
+
+/** A step's entry and its event, which always go together. */
+export function bookStep(
+  account: Account,
+  step: Step,
+  { id: paymentId, kind }: Payment,
+  postings: Posting[],
+  valueDay?: Day,
+): Effect[] {
+  const event: PaymentEvent = {
+    type: 'payment',
+    step,
+    paymentId,
+    kind,
+    accountState: account.state,
+  };
+
+  return [
+    { type: 'entry', entry: { kind: step, paymentId, postings, valueDay } },
+    { type: 'event', event },
+  ];
+}
+
+/** `postingsBetween`, for the books that this bank has. */
+export const between: (
+  amountCents: number,
+  route: { from: LedgerAccount<Book>; to: LedgerAccount<Book> },
+) => Posting[] = postingsBetween;

@@ -1,0 +1,70 @@
+import { limits, type DeclineReason } from '@pots/contract';
+import { totalOf, type Account, type LivePot } from '../ledger/account.ts';
+import type { Context } from '../ledger/operation.ts';
+import { limitAt, newPhoneSpendingWith, spendingWith, type Counters } from './counters.ts';
+
+/** Money that is about to leave the account. */
+export interface Outgoing {
+  account: Account;
+  counters: Counters;
+  pot: LivePot;
+  amountCents: number;
+  /** Set where a phone that is still new asks for it. */
+  phoneNewUntil?: Date | null;
+  /** It may take out money that reached the account after it closed. */
+  takesLateMoney?: boolean;
+}
+
+type Obstacle = DeclineReason | 'new_phone_limit_exceeded';
+
+/** Every way of paying passes these, in this order. The first that applies is the refusal. */
+const CHECKS: [Obstacle, (outgoing: Outgoing, context: Context) => boolean][] = [
+  ['account_blocked', ({ account }) => account.state === 'blocked'],
+  [
+    'account_closed',
+    ({ account, takesLateMoney }) =>
+      account.state === 'closed' && !(takesLateMoney && totalOf(account) > 0),
+  ],
+  ['pot_locked', ({ pot }, { now }) => isLocked(pot, now)],
+  ['insufficient_funds', ({ pot, amountCents }) => amountCents > pot.balanceCents],
+  [
+    'amount_owed',
+    ({ account, counters, amountCents }) => totalOf(account) - amountCents < counters.owedCents,
+  ],
+  [
+    'daily_limit_exceeded',
+    ({ counters, amountCents }, { now, today }) =>
+      spendingWith(counters, amountCents, today).spentCents > limitAt(counters, now),
+  ],
+  [
+    'new_phone_limit_exceeded',
+    ({ counters, amountCents, phoneNewUntil }, { now }) =>
+      !!phoneNewUntil &&
+      newPhoneSpendingWith(counters, amountCents, phoneNewUntil, now).newPhoneCents >
+        limits.newPhoneCents,
+  ],
+];
+
+export function obstacleTo(
+  outgoing: Outgoing & { phoneNewUntil?: never },
+  context: Context,
+): DeclineReason | undefined;
+export function obstacleTo(outgoing: Outgoing, context: Context): Obstacle | undefined;
+export function obstacleTo(outgoing: Outgoing, context: Context): Obstacle | undefined {
+  return CHECKS.find(([, applies]) => applies(outgoing, context))?.[0];
+}
+
+/** For money that leaves a pot and stays with the bank, to which no limit applies. */
+export function obstacleInPot(
+  pot: LivePot,
+  amountCents: number,
+  { now }: Context,
+): Obstacle | undefined {
+  if (isLocked(pot, now)) return 'pot_locked';
+
+  return amountCents > pot.balanceCents ? 'insufficient_funds' : undefined;
+}
+
+function isLocked({ opensAt }: LivePot, now: string): boolean {
+  return opensAt !== null && opensAt > now;
+}

@@ -1,0 +1,93 @@
+import type { Day } from '@pots/contract';
+import { defineAccountRead, defineCounters } from '../ledger/operation.ts';
+import type { Columns } from '../platform/database/columns.ts';
+
+/** What counts towards the daily limit, on the last day that anything did. */
+export interface Spending {
+  spentDay: Day | null;
+  spentCents: number;
+}
+
+/** What new phones have sent. They share one limit, until the last that paid is no longer new. */
+interface NewPhoneSpending {
+  newPhoneCents: number;
+  newPhoneUntil: string | null;
+}
+
+interface Debt {
+  owedCents: number;
+  owedSince: Day | null;
+}
+
+export interface OwnLimit<Instant = Date> {
+  dailyLimitCents: number;
+  raisedLimitCents: number | null;
+  raisedLimitAt: Instant | null;
+}
+
+/** What the checks on money going out need to know of an account. */
+export type Counters = Spending & NewPhoneSpending & Debt & OwnLimit<string>;
+
+export const SPENDING_COLUMNS: Columns<Spending> = { spentDay: 'date', spentCents: 'bigint' };
+const NEW_PHONE_COLUMNS: Columns<NewPhoneSpending> = {
+  newPhoneCents: 'bigint',
+  newPhoneUntil: 'timestamptz',
+};
+const DEBT_COLUMNS: Columns<Debt> = { owedCents: 'bigint', owedSince: 'date' };
+
+export const readCounters = defineAccountRead<Counters>({
+  ...SPENDING_COLUMNS,
+  ...NEW_PHONE_COLUMNS,
+  ...DEBT_COLUMNS,
+  dailyLimitCents: 'bigint',
+  raisedLimitCents: 'bigint',
+  raisedLimitAt: 'timestamptz',
+});
+
+export const saveSpending = defineCounters<Spending>(SPENDING_COLUMNS);
+export const saveNewPhoneSpending = defineCounters<NewPhoneSpending>(NEW_PHONE_COLUMNS);
+export const saveDebt = defineCounters<Debt>(DEBT_COLUMNS);
+
+export function limitAt(limit: OwnLimit<Date | string>, now: string): number {
+  const { dailyLimitCents, raisedLimitCents, raisedLimitAt } = limit;
+  const isRaised = raisedLimitCents && raisedLimitAt && new Date(raisedLimitAt) <= new Date(now);
+
+  return isRaised ? raisedLimitCents : dailyLimitCents;
+}
+
+export function spendingWith(
+  { spentDay, spentCents }: Spending,
+  amountCents: number,
+  today: Day,
+): Spending {
+  // "Or later": just before midnight, another server's clock may already be in tomorrow.
+  const isSameDay = spentDay !== null && spentDay >= today;
+
+  return isSameDay
+    ? { spentDay, spentCents: spentCents + amountCents }
+    : { spentDay: today, spentCents: amountCents };
+}
+
+export function spendingWithout(
+  { spentDay, spentCents }: Spending,
+  amountCents: number,
+  countedOn: Day | null,
+): Spending {
+  return { spentDay, spentCents: countedOn === spentDay ? spentCents - amountCents : spentCents };
+}
+
+export function newPhoneSpendingWith(
+  { newPhoneCents, newPhoneUntil }: NewPhoneSpending,
+  amountCents: number,
+  phoneNewUntil: Date,
+  now: string,
+): NewPhoneSpending {
+  const until = phoneNewUntil.toISOString();
+  if (!newPhoneUntil || newPhoneUntil <= now)
+    return { newPhoneCents: amountCents, newPhoneUntil: until };
+
+  return {
+    newPhoneCents: newPhoneCents + amountCents,
+    newPhoneUntil: until > newPhoneUntil ? until : newPhoneUntil,
+  };
+}

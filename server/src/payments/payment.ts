@@ -1,0 +1,95 @@
+import type { Day, FailureReason, TransactionKind, TransactionState } from '@pots/contract';
+import type { Account } from '../ledger/account.ts';
+import type { Context, Decision, Effect, Operation } from '../ledger/operation.ts';
+
+/** The record of one payment or move, as it stands. The wire's `Transaction` is derived from it. */
+export interface Payment {
+  id: string;
+  accountId: string;
+  kind: TransactionKind;
+  state: TransactionState;
+  idempotencyKey: string;
+
+  potId: string;
+  /** Negative when money leaves that pot, as it does in every move. */
+  amountCents: number;
+
+  counterpartyName: string | null;
+  counterpartyIban: string | null;
+  /** Only ever shown and searched. */
+  description: string;
+  reference: string | null;
+
+  createdAt: string;
+  bookedAt: string | null;
+  /** When it failed, was returned or was released, and why, and where its money went. */
+  undoneAt: string | null;
+  failureReason: FailureReason | null;
+  returnedToPotId: string | null;
+
+  /** A move's other pot, and the id of the transaction that the move is there. */
+  toPotId: string | null;
+  arrivalId: string | null;
+  /** The payment that a round-up, an income share or a change of pot belongs to. */
+  parentId: string | null;
+  /** The pot that paid after all, and the move by which it did. */
+  payingPotId: string | null;
+  potChangeId: string | null;
+
+  /** Null where 0.3.0 stored the payment, and the account has had several cards. */
+  cardId: string | null;
+  /** The processor's id, which the parts and refunds of one card payment share. */
+  cardPaymentId: string | null;
+  /** What a settlement cost beyond what its pot held, and how much of that is repaid. */
+  owedCents: number;
+  repaidCents: number;
+
+  /** The iDEAL request that it pays. */
+  requestId: string | null;
+  interestMonth: Day | null;
+}
+
+export type PaymentFacts = Pick<Payment, 'kind' | 'idempotencyKey'> & Partial<Payment>;
+
+/** Booked, unless the facts say otherwise. */
+export function newPayment(
+  account: Account,
+  facts: PaymentFacts & Pick<Payment, 'potId' | 'amountCents'>,
+  { now, newId }: Context,
+): Payment {
+  return {
+    id: newId(),
+    accountId: account.id,
+    state: 'booked',
+    counterpartyName: null,
+    counterpartyIban: null,
+    description: '',
+    reference: null,
+    createdAt: now,
+    bookedAt: now,
+    undoneAt: null,
+    failureReason: null,
+    returnedToPotId: null,
+    toPotId: null,
+    arrivalId: null,
+    parentId: null,
+    payingPotId: null,
+    potChangeId: null,
+    cardId: null,
+    cardPaymentId: null,
+    owedCents: 0,
+    repaidCents: 0,
+    requestId: null,
+    interestMonth: null,
+    ...facts,
+  };
+}
+
+export type PaymentOperation<Found = object> = Operation<Payment, Found>;
+export type PaymentDecision = Decision<Payment>;
+
+/** A decision that was not a refusal. */
+export interface Booking {
+  payment: Payment;
+  effects: Effect[];
+}
