@@ -4,18 +4,10 @@ import { Account } from './model/account.ts';
 import { simulate } from './simulate.ts';
 import type { Tally } from './tally.ts';
 
-const SEED = 3;
+const SEED = 4;
 
 /** This seed meets these late, so they are left to the long run. */
-const RARE = [
-  'raise cancelled',
-  'top-up after closing',
-  'no round-up: pot_locked',
-  'no round-up: account_closed',
-  'card link will end in Main instead',
-  'card increment: pot_locked',
-  'updatePot: date_too_early',
-];
+const RARE = ['no round-up: account_closed'];
 
 vi.setConfig({ testTimeout: 300_000 });
 

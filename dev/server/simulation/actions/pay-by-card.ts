@@ -36,6 +36,10 @@ const sequels = {
     sale.increment(part),
     sale.release('reversal'),
   ],
+  'reversed ahead of its increment': (sale, cents, part) => [
+    sale.partialReversal(cents + part),
+    sale.increment(2 * part),
+  ],
   'with an increment that times out': (sale, _cents, part) => sale.incrementThatTimesOut(part),
   'at a hotel': (sale, cents, part) => [
     sale.increment(part),
