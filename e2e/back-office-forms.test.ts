@@ -193,7 +193,7 @@ test('a jump in the rate and disabling an operator both ask first', async ({ pag
   await page.getByLabel('Percent a year').fill('15');
   await page.getByLabel('First day').fill('2027-01-04');
   await buttonOn(page, 'Preview the change').click();
-  await page.getByLabel('Percent a year, again').fill('1.5');
+  await page.getByLabel('Repeated percentage').fill('1.5');
   await buttonOn(page, 'Schedule this rate').click();
   await inspect('office/rate-jump', page.getByText('is not the rate above'));
 

@@ -146,3 +146,23 @@ test('a form that found the server too busy works when it is sent again', async 
   expect((await operator.send(page, { email, password })).status).toBe(503);
   expect(textOf(await operator.send(page, { email, password }))).toContain('Check your e-mail');
 });
+
+test('a form that failed half-way may have acted, so sending it again only says where to look', async ({
+  bank,
+  operator,
+}) => {
+  const { email, password } = operator;
+  const page = await operator.open('/admin/sign-in');
+  vi.spyOn(bank.server.http.log, 'error').mockReturnValue();
+  const send = vi
+    .spyOn(bank.server.bank.mailer, 'send')
+    .mockRejectedValueOnce(new Error('Cut off'));
+  onTestFinished(() => void vi.restoreAllMocks());
+
+  await operator.send(page, { email, password });
+
+  expect(textOf(await operator.send(page, { email, password }))).toContain(
+    'check there whether it worked',
+  );
+  expect(send).toHaveBeenCalledOnce();
+});

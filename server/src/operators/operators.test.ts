@@ -1,3 +1,4 @@
+import { Refusal } from '@pots/contract';
 import { runProgram } from '@pots/dev-server/processes/run-program.ts';
 import { test as base } from '@pots/dev-server/testing';
 import { envOf } from '@pots/dev-server/testing/extra-server.ts';
@@ -100,6 +101,23 @@ test('a new password takes a link and a code from the own mailbox, and signs oth
   expect(textOf(await operator.open('/admin/audit-log'))).toMatch(
     /chose a new password.*made a password link/u,
   );
+});
+
+test('a common password is refused, on joining and in a reset', async ({
+  bank,
+  actOnColleague,
+}) => {
+  const browser = new TestOperator(bank);
+  const { name, email } = browser;
+
+  for (const link of [
+    await inviteOperator(bank.server.bank),
+    linkIn(await actOnColleague('password-reset')),
+  ]) {
+    const refused = await browser.submit(link, { name, email, password: '1234567890' });
+
+    expect(textOf(refused)).toContain(new Refusal('password_too_common').message);
+  }
 });
 
 test('only the newest password link works, and for a day', async ({

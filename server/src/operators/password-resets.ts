@@ -1,7 +1,7 @@
 import { Refusal } from '@pots/contract';
 import { audited, type DeskOrCommand } from '../audit/audit-log.ts';
 import { startChallenge } from '../auth/challenges.ts';
-import { hashPassword } from '../auth/passwords.ts';
+import { hashNewPassword } from '../auth/passwords.ts';
 import { hashToken, randomToken } from '../auth/random-token.ts';
 import type { Bank } from '../bank.ts';
 import { after, DAY_MS } from '../clock.ts';
@@ -61,7 +61,7 @@ export async function startPasswordReset(
   { email, ...reset }: PasswordReset,
   password: string,
 ): Promise<string> {
-  const passwordHash = await hashPassword(password);
+  const passwordHash = await hashNewPassword({ email, password });
   const intent: Resetting = { purpose: 'operator_reset_password', ...reset, passwordHash };
 
   return startChallenge(bank, { email, language: 'en', intent });

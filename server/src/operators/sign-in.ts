@@ -3,7 +3,7 @@ import { Refusal } from '@pots/contract';
 import type { Visitor } from '../attempts/visitor.ts';
 import { audited } from '../audit/audit-log.ts';
 import { passChallenge, startChallenge } from '../auth/challenges.ts';
-import { checkCredentials, hashPassword, type Credentials } from '../auth/passwords.ts';
+import { checkCredentials, hashNewPassword, type Credentials } from '../auth/passwords.ts';
 import { hashToken } from '../auth/random-token.ts';
 import type { Bank } from '../bank.ts';
 import type { ChallengeIntent } from '../db/tables/sign-in.ts';
@@ -26,7 +26,7 @@ export async function startJoining(
     purpose: 'operator_join',
     invitationHash: hashToken(invitation),
     name,
-    passwordHash: await hashPassword(password),
+    passwordHash: await hashNewPassword({ email, password }),
   };
 
   return startChallenge(bank, { email, language: 'en', intent });

@@ -28,7 +28,7 @@ export async function drawPreview({ desk, form }: FormVisit, change: RateChange)
             'warning',
             `From ${percent(jumpsFrom)} to ${percent(annualPercent)} is a jump of more than one point. Type it again if you mean it.`,
           ),
-          field({ ...form.of('percentAgain'), label: 'Percent a year, again' }),
+          field({ ...form.of('percentAgain'), label: 'Repeated percentage' }),
         ]
       }
       ${form.hidden} ${hiddenField('annualPercent', annualPercent)}
