@@ -33,3 +33,18 @@ test('Hoofdpot is told apart from a customer’s own pot of that name, and is Ma
   await app.row('Main → hoofdpot').click();
   await expect(app.text(/^Main → hoofdpot$/u)).toBeVisible();
 });
+
+test('a payment and its refund name the pot in Dutch too', async ({ app, bank, anna }) => {
+  await bank.fillPots(anna, { Main: 70_00 });
+  await anna.activeCard();
+  const { authorisationId } = await bank.authoriseCard(anna, { amountCents: 30_00 });
+  await bank.settleCard(authorisationId, { amountCents: 30_00 });
+  await bank.cardNetwork.refund(authorisationId, { amountCents: 12_00 });
+  await app.enterAs(anna);
+
+  await app.openTab('Activiteit');
+  await app.row('30,00').click();
+
+  await expect(app.text(/^Hoofdpot$/u)).toBeVisible();
+  await expect(app.row('12,00')).toContainText('Naar Hoofdpot');
+});

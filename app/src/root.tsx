@@ -2,6 +2,7 @@ import * as SplashScreen from 'expo-splash-screen';
 import { useEffect, useState, type ReactNode } from 'react';
 import { ErrorBoundary, type FallbackProps } from 'react-error-boundary';
 import { I18nextProvider, useTranslation } from 'react-i18next';
+import { useNamePotsInEveryQuery } from './api/pot-names.ts';
 import type { Device } from './device/device.ts';
 import { PaymentLinks } from './features/ideal/payment-links.tsx';
 import { createI18n } from './i18n/i18n.ts';
@@ -38,6 +39,7 @@ export function Root({ device, apiUrl }: Props): ReactNode {
 }
 
 function Screens({ device }: { device: Device }): ReactNode {
+  useNamePotsInEveryQuery();
   useEffect(() => device.hideInAppSwitcher(), [device]);
   useEffect(() => SplashScreen.hide(), []);
 

@@ -30,6 +30,7 @@ export function useLiveOverview(): LiveOverview {
   const query = useQuery({
     queryKey: OVERVIEW,
     queryFn: () => api.overview(),
+    // As by default, but this way a change of language draws the account again at once.
     select: useNamePots()<Overview>,
     refetchInterval: HEARTBEAT_MS,
   });

@@ -1,12 +1,12 @@
 import { shownPotName, type Overview } from '@pots/contract';
-import { useCallback } from 'react';
+import { useCallback, useLayoutEffect } from 'react';
 import { useFormat } from '../i18n/format.ts';
 import { useSession } from '../session/use-session.ts';
 
 type Rename = (name: string, potId: unknown) => string;
 
 /**
- * Names the pots in any answer in the app's language, for a query's `select`. Not before it is
+ * Names the pots in a JSON answer in the app's language, for a query's `select`. Not before it is
  * cached, since the language can change offline too.
  */
 export function useNamePots(): <Answer>(answer: Answer) => Answer {
@@ -24,6 +24,14 @@ export function useNamePots(): <Answer>(answer: Answer) => Answer {
     },
     [queryClient, language],
   );
+}
+
+/** So that a new query cannot forget to. One with a `select` of its own must do it itself. */
+export function useNamePotsInEveryQuery(): void {
+  const { queryClient } = useSession();
+  const select = useNamePots();
+
+  useLayoutEffect(() => queryClient.setQueryDefaults([], { select }), [queryClient, select]);
 }
 
 function renamePots(value: unknown, rename: Rename): unknown {
