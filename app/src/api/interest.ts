@@ -3,7 +3,6 @@ import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useSession } from '../session/use-session.ts';
 import { useLooseEnds } from './closing.ts';
 import { useAccount } from './overview.ts';
-import { useNamePots } from './pot-names.ts';
 
 export function useInterest(): UseQueryResult<Interest> {
   const { api } = useSession();
@@ -14,11 +13,7 @@ export function useInterest(): UseQueryResult<Interest> {
 export function useInterestMonth(month: Day): UseQueryResult<InterestMonth> {
   const { api } = useSession();
 
-  return useQuery({
-    queryKey: ['interest', month],
-    queryFn: () => api.interestMonth({ month }),
-    select: useNamePots()<InterestMonth>,
-  });
+  return useQuery({ queryKey: ['interest', month], queryFn: () => api.interestMonth({ month }) });
 }
 
 /** What of this month's interest was paid on the way to closing the account. Zero until known. */

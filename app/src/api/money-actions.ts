@@ -6,7 +6,6 @@ import type { Session } from '../session/session.ts';
 import { useSecrets, useSession } from '../session/use-session.ts';
 import type { Unanswered, Vault } from '../session/vault.ts';
 import { applyReceipt } from './overview.ts';
-import { useNamePots } from './pot-names.ts';
 
 const RESOLVE_RETRY_MS = 2000;
 
@@ -125,7 +124,6 @@ export function useResolution(unanswered: Unanswered | undefined): UseQueryResul
   return useQuery({
     queryKey: resolutionOf(unanswered),
     queryFn: idempotencyKey ? () => api.resolveKey({ idempotencyKey }) : skipToken,
-    select: useNamePots()<Output<'resolveKey'>>,
     refetchInterval: ({ state }) => !state.data && RESOLVE_RETRY_MS,
   });
 }

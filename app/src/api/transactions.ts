@@ -10,7 +10,6 @@ import {
 } from '@tanstack/react-query';
 import { useMemo } from 'react';
 import { useSession } from '../session/use-session.ts';
-import { useNamePots } from './pot-names.ts';
 import {
   applyFilter,
   isSearch,
@@ -86,7 +85,6 @@ export function useTransaction(transactionId: string | undefined): UseQueryResul
   return useQuery({
     queryKey: [TRANSACTIONS, transactionId],
     queryFn: transactionId ? () => api.getTransaction({ transactionId }) : skipToken,
-    select: useNamePots()<Transaction>,
     refetchInterval: ({ state }) => state.data?.state === 'pending' && PENDING_POLL_MS,
   });
 }
