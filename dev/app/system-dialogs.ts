@@ -43,7 +43,9 @@ export function openSystemDialog(text: string, buttons: string[]): Promise<strin
 
 /** The in-app browser. It closes when its page reaches the sandbox's way back to the app. */
 export async function openBrowserSheet(url: string): Promise<void> {
-  const sheet = 'width: 100%; max-width: none; margin-bottom: 0; padding: 0';
+  // Its button is at the top, as on a phone, and so not where the app's own was just tapped.
+  const sheet =
+    'display: flex; flex-direction: column-reverse; width: 100%; max-width: none; margin-bottom: 0; padding: 0';
   const dialog = element('dialog', `${DIALOG}; ${sheet}`, { ariaLabel: 'Browser' });
   const page = element('iframe', 'display: block; width: 100%; height: 78vh; border: 0', {
     title: 'Browser',

@@ -19,22 +19,25 @@ export function useLooseEnds(): UseQueryResult<LooseEnds> {
 }
 
 /** Brings the unpaid interest, and the money of every pot that is open, to Main. */
-export function useGatherInMain(): Action<void, LooseEnds> {
+export function useGatherInMain(): Action<'gathered', LooseEnds> {
   const session = useSession();
   const account = useAccount();
+  const isInterestPaid = useLooseEnds().data?.unpaidInterestCents === 0;
+  const main = potOrMain(account, undefined);
+  const filled = account.pots.filter((pot) => pot !== main && pot.balanceCents > 0 && !pot.lock);
 
   return useAction({
     async mutationFn({ unpaidInterestCents }) {
       if (unpaidInterestCents > 0) await session.api.payInterestNow({});
 
-      const main = potOrMain(account, undefined);
-      const filled = account.pots.filter((pot) => pot !== main && pot.balanceCents > 0);
-
-      for (const from of filled.filter(({ lock }) => !lock)) {
+      for (const from of filled) {
         const sent = await sendMove(session, { from, to: main, amountCents: from.balanceCents });
         if (sent.unanswered) throw new NoAnswer('A move was not answered');
       }
+
+      return 'gathered';
     },
+    findAnswer: () => isInterestPaid && filled.length === 0 && 'gathered',
     onSettled: () => refreshOverview(session.queryClient),
   });
 }

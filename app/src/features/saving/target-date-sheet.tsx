@@ -27,8 +27,10 @@ export function TargetDateSheet({ pot, onClose }: { pot: Pot; onClose: () => voi
 
   const change = usePotChange(
     (api, target: Target) => api.updatePot({ potId: pot.id, ...target }),
-    (saved, { targetDate, targetCents = saved.targetCents }) =>
-      saved.id === pot.id && saved.targetDate === targetDate && saved.targetCents === targetCents,
+    (saved, target) =>
+      saved.id === pot.id &&
+      saved.targetDate === target.targetDate &&
+      saved.targetCents === (target.targetCents ?? saved.targetCents),
   );
   const save = (target: Target): void => change.mutate(target, { onSuccess: onClose });
 
