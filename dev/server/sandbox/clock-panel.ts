@@ -1,5 +1,5 @@
 import { addDays, addMonths, monthOf } from '@pots/contract';
-import { time } from '@pots/server/back-office/parts.ts';
+import { time } from '@pots/server/back-office/pages/parts.ts';
 import { fromBankTime } from '@pots/server/platform/calendar.ts';
 import { today } from '@pots/server/platform/clock.ts';
 import { html } from 'hono/html';

@@ -1,5 +1,5 @@
-import type { Html } from '@pots/server/back-office/html.ts';
-import { time } from '@pots/server/back-office/parts.ts';
+import type { Html } from '@pots/server/back-office/pages/html.ts';
+import { time } from '@pots/server/back-office/pages/parts.ts';
 import { html } from 'hono/html';
 import type { Mail } from '../stand-ins/mailbox.ts';
 import { card, list, live, type Panel } from './panel.ts';

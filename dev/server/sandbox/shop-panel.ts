@@ -1,6 +1,6 @@
 import { parseAmount, ruled } from '@pots/contract';
-import { htmlDocument, sendHtml, type Html } from '@pots/server/back-office/html.ts';
-import { field } from '@pots/server/back-office/parts.ts';
+import { htmlDocument, sendHtml, type Html } from '@pots/server/back-office/pages/html.ts';
+import { field } from '@pots/server/back-office/pages/parts.ts';
 import { euros } from '@pots/server/platform/euros.ts';
 import { html } from 'hono/html';
 import { toDataURL } from 'qrcode';

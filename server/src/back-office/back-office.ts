@@ -8,9 +8,9 @@ import { html } from 'hono/html';
 import type { Bank } from '../bank/bank.ts';
 import { asOverload } from '../platform/overloaded.ts';
 import { assets } from './assets.ts';
-import { sendPage } from './page.ts';
+import { sendPage } from './pages/page.ts';
 import { answerRepeats } from './repeats.ts';
-import { routesOn } from './section.ts';
+import { routesOn } from './pages/section.ts';
 import { auditLogSection } from './sections/audit-log.ts';
 import { booksSection } from './sections/books.ts';
 import { customersSection } from './sections/customers.ts';
@@ -20,7 +20,7 @@ import { operatorsSection } from './sections/operators.ts';
 import { promotionsSection } from './sections/promotions.ts';
 import { ratesSection } from './sections/rates.ts';
 import { recoveriesSection } from './sections/recoveries.ts';
-import { cookieOptions, CSRF_COOKIE, requireOperator, sessionToken } from './session.ts';
+import { cookieOptions, CSRF_COOKIE, requireOperator, sessionToken } from './pages/session.ts';
 import { signInRoutes } from './sign-in-routes.ts';
 
 const SECTIONS = [

@@ -3,7 +3,7 @@ import pRetry from 'p-retry';
 import type { Bank } from '../bank/bank.ts';
 import { SECOND_MS } from '../platform/clock.ts';
 import { sentForm, type Answer, type SentForm } from './sent-forms.ts';
-import { CSRF_COOKIE } from './session.ts';
+import { CSRF_COOKIE } from './pages/session.ts';
 
 const REPEATED_HEADERS = ['content-type', 'location', 'set-cookie'];
 

@@ -12,9 +12,9 @@ import {
 } from '../identity/operators/sign-in.ts';
 import { checked } from '../platform/http/problems.ts';
 import { visitorOf } from '../platform/http/visitor.ts';
-import { emptyForm, submitForm } from './forms.ts';
-import { sendPage } from './page.ts';
-import { browserToken, cookieOptions, SESSION_COOKIE, sessionToken, signIn } from './session.ts';
+import { emptyForm, submitForm } from './pages/forms.ts';
+import { sendPage } from './pages/page.ts';
+import { browserToken, cookieOptions, SESSION_COOKIE, sessionToken, signIn } from './pages/session.ts';
 import { codePage, joinPage, newPasswordPage, signInPage } from './sign-in-pages.ts';
 
 const credentials = z.object({ email: ruled(parseEmail), password: ruled(parsePassword) });

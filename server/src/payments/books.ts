@@ -28,6 +28,8 @@ export interface PaymentEvent extends LedgerEvent {
   paymentId: string;
   kind: TransactionKind;
   accountState: AccountState;
+  /** What all pots hold after this step. */
+  balanceCents: number;
 }
 
 export function isPaymentEvent(event: LedgerEvent): event is PaymentEvent {
@@ -48,6 +50,7 @@ export function bookStep(
     paymentId,
     kind,
     accountState: account.state,
+    balanceCents: postings.reduce((total, { potId, amountCents }) => (potId ? total + amountCents : total), totalOf(account)),
   };
 
   return [

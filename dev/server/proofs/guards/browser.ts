@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { SESSION_COOKIE } from '@pots/server/back-office/session.ts';
+import { SESSION_COOKIE } from '@pots/server/back-office/pages/session.ts';
 import { startSession } from '@pots/server/identity/operators/sessions.ts';
 import type { RawRequest } from '../../harness/raw-requests.ts';
 import type { TestBank } from '../../harness/test-bank.ts';

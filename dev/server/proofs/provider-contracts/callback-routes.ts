@@ -1,7 +1,7 @@
 import formBody from '@fastify/formbody';
 import { TOPUP_WEBHOOK_PATH } from '@pots/server/banking/topups/webhook.ts';
 import { systemClock } from '@pots/server/platform/clock.ts';
-import { acceptOnlySignedJson } from '@pots/server/platform/http/signed-callback.ts';
+import { acceptOnlySignedJson } from '@pots/server/providers/signed-callback.ts';
 import type { Settings } from '@pots/server/platform/settings.ts';
 import {
   CARD_CALLBACK_PATH,

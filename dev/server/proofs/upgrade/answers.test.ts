@@ -1,6 +1,6 @@
 import { hash } from 'node:crypto';
 import { endpoints, type Client, type Refusal } from '@pots/contract';
-import { readStatement } from '@pots/server/reporting/statements/read-statement.ts';
+import { readStatement } from '@pots/server/reporting/statements/content/read-statement.ts';
 import { html } from 'hono/html';
 import { expect } from 'vitest';
 import { kept, recorded, type Exchange, type PhoneName } from './released.ts';

@@ -5,7 +5,7 @@ import { migratorOf } from '@pots/server/platform/database/migrate.ts';
 import { createLog } from '@pots/server/platform/log.ts';
 import type { CardMessage } from '@pots/server/providers/card-processor.ts';
 import type { ClearingCallback } from '@pots/server/providers/clearing.ts';
-import type { Period } from '@pots/server/reporting/statements/period.ts';
+import type { Period } from '@pots/server/reporting/statements/content/period.ts';
 import { sql } from 'kysely';
 import { openOutsideDatabase } from '../../stand-ins/outside.ts';
 import keptJson from './0.3.0/kept.json' with { type: 'json' };
@@ -42,7 +42,8 @@ export async function recorded<Name extends keyof Recordings>(
 ): Promise<Recordings[Name][]> {
   const lines = (await read(`${name}.jsonl`)).trim().split('\n');
 
-  return lines.map((line) => JSON.parse(line) as Recordings[Name]);
+  // The one thing that reads differently on purpose: a merchant without a name was called "?".
+  return lines.map((line) => JSON.parse(line.replaceAll('"counterpartyName":"?"', '"counterpartyName":null')) as Recordings[Name]);
 }
 
 /** Gives an empty database the release's schema and rows. */

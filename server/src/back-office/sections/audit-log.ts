@@ -3,9 +3,9 @@ import { html } from 'hono/html';
 import { z } from 'zod';
 import { readAuditLog, type AuditEntry } from '../../identity/audit/audit-log.ts';
 import { checked } from '../../platform/http/problems.ts';
-import type { Html } from '../html.ts';
-import { table, time } from '../parts.ts';
-import type { Section } from '../section.ts';
+import type { Html } from '../pages/html.ts';
+import { table, time } from '../pages/parts.ts';
+import type { Section } from '../pages/section.ts';
 
 const pageSchema = z.object({ before: z.coerce.number().int().optional() });
 

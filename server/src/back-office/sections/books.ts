@@ -5,9 +5,9 @@ import { euros } from '../../platform/euros.ts';
 import { recentFailures } from '../../platform/jobs/failures.ts';
 import { lastReconciliation, type Reconciliation } from '../../reporting/reconciliation/runs.ts';
 import { trialBalance, type BookBalance } from '../../reporting/reconciliation/trial-balance.ts';
-import type { Html } from '../html.ts';
-import { badge, date, inWords, table, time } from '../parts.ts';
-import type { Draw, Section } from '../section.ts';
+import type { Html } from '../pages/html.ts';
+import { badge, date, inWords, table, time } from '../pages/parts.ts';
+import type { Draw, Section } from '../pages/section.ts';
 
 const BOOKS: Record<string, string> = {
   pot: "Customers' pots",
@@ -19,7 +19,7 @@ const BOOKS: Record<string, string> = {
   card: 'Card settlement',
   interest: 'Interest paid',
   owed: 'Owed by customers',
-} satisfies Record<Posting['book'], string>;
+} satisfies Record<Book | 'pot', string>;
 
 export const booksSection: Section = (routes) => {
   routes.page('/books', booksPage);

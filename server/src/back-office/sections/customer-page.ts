@@ -8,11 +8,11 @@ import { euros } from '../../platform/euros.ts';
 import { checked } from '../../platform/http/problems.ts';
 import { readActivity } from '../../reporting/activity/pages.ts';
 import { readOverview } from '../../reporting/overview/overview.ts';
-import type { Form } from '../forms.ts';
-import type { Html } from '../html.ts';
-import type { Page } from '../page.ts';
-import { badge, facts, field, inWords, table, time } from '../parts.ts';
-import type { FormPage, FormVisit, Visit } from '../section.ts';
+import type { Form } from '../pages/forms.ts';
+import type { Html } from '../pages/html.ts';
+import type { Page } from '../pages/page.ts';
+import { badge, facts, field, inWords, table, time } from '../pages/parts.ts';
+import type { FormPage, FormVisit, Visit } from '../pages/section.ts';
 import { auditTable } from './audit-log.ts';
 import { personalFacts } from './personal-details.ts';
 

@@ -3,8 +3,8 @@ import { html } from 'hono/html';
 import { z } from 'zod';
 import { searchCustomers, setAccountState } from '../../banking/customers/customers.ts';
 import { checked } from '../../platform/http/problems.ts';
-import { field, table } from '../parts.ts';
-import { requiredLine, type Draw, type Section } from '../section.ts';
+import { field, table } from '../pages/parts.ts';
+import { requiredLine, type Draw, type Section } from '../pages/section.ts';
 import { customerPage, stateBadge } from './customer-page.ts';
 
 const searchSchema = z.object({ q: z.string().default('') });

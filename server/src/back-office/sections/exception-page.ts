@@ -3,11 +3,11 @@ import { html } from 'hono/html';
 import { openExceptions, wasEverListed, type OpenException } from '../../banking/cases/resolve.ts';
 import { loadPendingPayments } from '../../payments/due-payments.ts';
 import { euros } from '../../platform/euros.ts';
-import type { Form } from '../forms.ts';
-import type { Html } from '../html.ts';
-import type { Page } from '../page.ts';
-import { facts, field, inWords, notice, time, unsentText } from '../parts.ts';
-import type { FormPage, FormVisit } from '../section.ts';
+import type { Form } from '../pages/forms.ts';
+import type { Html } from '../pages/html.ts';
+import type { Page } from '../pages/page.ts';
+import { facts, field, inWords, notice, time, unsentText } from '../pages/parts.ts';
+import type { FormPage, FormVisit } from '../pages/section.ts';
 
 type DrawForm = (exception: OpenException, form: Form) => Html;
 

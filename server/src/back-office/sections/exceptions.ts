@@ -7,8 +7,8 @@ import {
   type OpenException,
 } from '../../banking/cases/resolve.ts';
 import { deliverAgain, giveVerdict, verdicts } from '../../banking/cases/verdicts.ts';
-import { inWords, table, time } from '../parts.ts';
-import { noFields, requiredLine, type Draw, type Section, type Visit } from '../section.ts';
+import { inWords, table, time } from '../pages/parts.ts';
+import { noFields, requiredLine, type Draw, type Section, type Visit } from '../pages/section.ts';
 import { exceptionPage } from './exception-page.ts';
 
 const LIST = '/admin/exceptions';

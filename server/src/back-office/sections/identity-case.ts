@@ -3,9 +3,9 @@ import { html } from 'hono/html';
 import type { CustomerFile } from '../../banking/customers/customers.ts';
 import { rejectionReasons } from '../../identity/onboarding/rejection-reasons.ts';
 import type { IdentityCase, Submission } from '../../identity/onboarding/review.ts';
-import type { Form } from '../forms.ts';
-import type { Html } from '../html.ts';
-import { badge, facts, field, notice, time, unsentText } from '../parts.ts';
+import type { Form } from '../pages/forms.ts';
+import type { Html } from '../pages/html.ts';
+import { badge, facts, field, notice, time, unsentText } from '../pages/parts.ts';
 import { personalFacts } from './personal-details.ts';
 
 const LANGUAGES = { en: 'English', nl: 'Dutch' };

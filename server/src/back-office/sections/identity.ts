@@ -12,9 +12,9 @@ import {
 } from '../../identity/onboarding/review.ts';
 import { MINUTE_MS } from '../../platform/clock.ts';
 import { checked } from '../../platform/http/problems.ts';
-import type { Html } from '../html.ts';
-import type { Page } from '../page.ts';
-import { notice, table, time } from '../parts.ts';
+import type { Html } from '../pages/html.ts';
+import type { Page } from '../pages/page.ts';
+import { notice, table, time } from '../pages/parts.ts';
 import {
   requiredLine,
   type Draw,
@@ -22,7 +22,7 @@ import {
   type FormVisit,
   type Section,
   type Visit,
-} from '../section.ts';
+} from '../pages/section.ts';
 import { attemptBadge, caseBody, decisionOf } from './identity-case.ts';
 
 const readyMade = Object.keys(rejectionReasons) as (keyof typeof rejectionReasons)[];

@@ -2,10 +2,10 @@ import { Refusal } from '@pots/contract';
 import { html } from 'hono/html';
 import type { Desk } from '../../identity/audit/audit-log.ts';
 import { allOperators, type ListedOperator } from '../../identity/operators/operators.ts';
-import type { Form } from '../forms.ts';
-import type { Html } from '../html.ts';
-import { badge, facts, time } from '../parts.ts';
-import type { FormPage, Visit } from '../section.ts';
+import type { Form } from '../pages/forms.ts';
+import type { Html } from '../pages/html.ts';
+import { badge, facts, time } from '../pages/parts.ts';
+import type { FormPage, Visit } from '../pages/section.ts';
 
 export const operatorPage: FormPage = {
   subject: operatorOf,

@@ -6,9 +6,9 @@ import {
   enableOperator,
 } from '../../identity/operators/operators.ts';
 import { offerPasswordReset } from '../../identity/operators/password-resets.ts';
-import type { Page } from '../page.ts';
-import { table, time } from '../parts.ts';
-import { noFields, nothingYet, type FormPage, type Section } from '../section.ts';
+import type { Page } from '../pages/page.ts';
+import { table, time } from '../pages/parts.ts';
+import { noFields, nothingYet, type FormPage, type Section } from '../pages/section.ts';
 import { accessBadge, disablingPage, operatorPage } from './operator-page.ts';
 
 const LIST = '/admin/operators';

@@ -1,6 +1,6 @@
 import { formatPhone } from '@pots/contract';
 import type { PersonalDetails } from '../../platform/database/tables/customers.ts';
-import { date } from '../parts.ts';
+import { date } from '../pages/parts.ts';
 
 const countryNames = new Intl.DisplayNames('en', { type: 'region' });
 

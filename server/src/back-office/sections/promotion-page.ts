@@ -6,10 +6,10 @@ import {
 } from '../../banking/promotions/promotions.ts';
 import { toBankTime } from '../../platform/calendar.ts';
 import { after, DAY_MS } from '../../platform/clock.ts';
-import type { Form } from '../forms.ts';
-import type { Html } from '../html.ts';
-import { badge, field, notice, time } from '../parts.ts';
-import { nothingYet, type FormPage } from '../section.ts';
+import type { Form } from '../pages/forms.ts';
+import type { Html } from '../pages/html.ts';
+import { badge, field, notice, time } from '../pages/parts.ts';
+import { nothingYet, type FormPage } from '../pages/section.ts';
 
 export const newPromotionPage: FormPage = {
   subject: nothingYet,

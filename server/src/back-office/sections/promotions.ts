@@ -8,8 +8,8 @@ import {
   type PromotionContent,
 } from '../../banking/promotions/promotions.ts';
 import { fromBankTime } from '../../platform/calendar.ts';
-import { table, time } from '../parts.ts';
-import { noFields, type Draw, type Section } from '../section.ts';
+import { table, time } from '../pages/parts.ts';
+import { noFields, type Draw, type Section } from '../pages/section.ts';
 import { newPromotionPage, promotionPage, stateBadge } from './promotion-page.ts';
 
 const LIST = '/admin/promotions';

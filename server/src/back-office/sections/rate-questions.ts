@@ -5,9 +5,9 @@ import { previewRate } from '../../banking/interest/rate-changes.ts';
 import { rateOn, type Rate } from '../../banking/interest/rates.ts';
 import { today } from '../../platform/clock.ts';
 import { euros } from '../../platform/euros.ts';
-import type { Page } from '../page.ts';
-import { date, facts, field, hiddenField, notice, percent } from '../parts.ts';
-import type { FormVisit } from '../section.ts';
+import type { Page } from '../pages/page.ts';
+import { date, facts, field, hiddenField, notice, percent } from '../pages/parts.ts';
+import type { FormVisit } from '../pages/section.ts';
 
 export async function drawPreview({ desk, form }: FormVisit, change: RateChange): Promise<Page> {
   const { annualPercent, validFrom } = change;
@@ -28,7 +28,7 @@ export async function drawPreview({ desk, form }: FormVisit, change: RateChange)
             'warning',
             `From ${percent(jumpsFrom)} to ${percent(annualPercent)} is a jump of more than one point. Type it again if you mean it.`,
           ),
-          field({ ...form.of('percentAgain'), label: 'Percent a year, again' }),
+          field({ ...form.of('percentAgain'), label: 'Repeated percentage' }),
         ]
       }
       ${form.hidden} ${hiddenField('annualPercent', annualPercent)}

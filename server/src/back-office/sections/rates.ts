@@ -5,9 +5,9 @@ import { scheduleRate, withdrawRate } from '../../banking/interest/rate-changes.
 import { allRates, findRate } from '../../banking/interest/rates.ts';
 import { today } from '../../platform/clock.ts';
 import { euros } from '../../platform/euros.ts';
-import type { Page } from '../page.ts';
-import { badge, date, field, percent, table } from '../parts.ts';
-import { noFields, type FormPage, type FormVisit, type Section } from '../section.ts';
+import type { Page } from '../pages/page.ts';
+import { badge, date, field, percent, table } from '../pages/parts.ts';
+import { noFields, type FormPage, type FormVisit, type Section } from '../pages/section.ts';
 import { drawPreview, drawWithdrawal } from './rate-questions.ts';
 
 const LIST = '/admin/rates';

@@ -7,9 +7,9 @@ import {
   recoveryQueue,
   type RecoveryCase,
 } from '../../identity/recovery/review.ts';
-import type { Page } from '../page.ts';
-import { facts, table, time } from '../parts.ts';
-import type { Draw, FormPage, FormVisit, Section } from '../section.ts';
+import type { Page } from '../pages/page.ts';
+import { facts, table, time } from '../pages/parts.ts';
+import type { Draw, FormPage, FormVisit, Section } from '../pages/section.ts';
 import { photoCard, submittedPhoto } from './identity-case.ts';
 
 const decisionSchema = z.object({ decision: z.enum(['approved', 'rejected']) });

@@ -7,7 +7,7 @@ import { listForOperators } from '../../payments/cases.ts';
 import type { Payment } from '../../payments/payment.ts';
 import { euros } from '../../platform/euros.ts';
 import { checked } from '../../platform/http/problems.ts';
-import { acceptOnlySignedJson } from '../../platform/http/signed-callback.ts';
+import { acceptOnlySignedJson } from '../../providers/signed-callback.ts';
 import {
   CARD_CALLBACK_PATH,
   cardMessageSchema,

@@ -19,20 +19,20 @@ export const lateMoney: Listener = {
   wants: (event) =>
     isPaymentEvent(event) && event.accountState === 'closed' && event.step in WHAT_CAME,
 
-  async handle(bank, transaction, accountId, { step, paymentId: reference }: PaymentEvent) {
+  async handle(bank, transaction, accountId, event: PaymentEvent) {
+    const { step, paymentId: reference, balanceCents } = event;
     const detail = `${WHAT_CAME[step]} came after the account had closed.`;
     await listForOperators(
       { ...bank, db: transaction },
       { kind: 'money_in_closed_account', reference, accountId, detail },
     );
 
-    const { authUid } = await transaction
+    const { authUid, owedCents } = await transaction
       .selectFrom('accounts')
       .innerJoin('customers', 'customers.id', 'customerId')
-      .select('authUid')
+      .select(['authUid', 'owedCents'])
       .where('accounts.id', '=', accountId)
       .executeTakeFirstOrThrow();
-    const { balanceCents, owedCents } = await readLooseEnds(transaction, bank.clock, accountId);
 
     const letter =
       step !== 'capture' && balanceCents > owedCents

@@ -73,7 +73,7 @@ test('two servers cannot both debit for one request', async ({
 }) => {
   const ledgers = [
     bank.server.bank.ledger,
-    openLedger(bank.server.bank.settings.databaseUrl, bank.server.bank),
+    openLedger(bank.server.bank.settings.databaseUrl, { ...bank.server.bank, subscriptions: [] }),
   ];
   onTestFinished(() => ledgers[1]!.close());
 
@@ -85,16 +85,9 @@ test('two servers cannot both debit for one request', async ({
   );
 
   for (const requestId of times(10, (index) => `${order.id}-${index}`)) {
-    const hold = {
-      kind: 'hold',
-      amountCents: 1,
-      requestId,
-      once: keyOfEvent('test', requestId),
-      label: { type: 'ideal_payment' },
-      task: 'confirm-ideal-payments',
-    } as const;
+    const request = { requestId, amountCents: 1, merchantName: 'Shop', idempotencyKey: crypto.randomUUID() };
     const attempts = payers.map(({ accountId, potId }, index) =>
-      ledgers[index]!.book(accountId, { ...hold, potId }),
+      bookPayment({ ...bank.server.bank, ledger: ledgers[index]! }, accountId, holdIdealPayment({ ...request, potId }, { description: '', phoneNewUntil: null })),
     );
 
     expect(await endings(attempts)).toEqual(['ideal_already_paid', 'ok']);

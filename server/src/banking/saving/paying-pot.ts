@@ -8,6 +8,9 @@ import { unrefundedCents } from '../../payments/refunds.ts';
 import { changed, paymentsWhere, readPayment } from '../../payments/store.ts';
 import { allRows } from '../../platform/database/bulk-read.ts';
 
+const readByTransaction = defineRead<{ id: string }, Payment | null>(
+{ id: 'uuid' }, oneRow(paymentsWhere('payments.id = coalesce((select id from payments where arrival_id = wanted.id), wanted.id)')));
+
 const readPartsAndRefunds = defineRead<{ id: string }, Payment[]>(
   { id: 'uuid' },
   allRows(
@@ -23,7 +26,7 @@ export function changePayingPot(
 
   return {
     key: keyOfRequest('changePayingPot', input),
-    reads: { payment: readPayment({ id }), related: readPartsAndRefunds({ id }) },
+    reads: { payment: readByTransaction({ id }), related: readPartsAndRefunds({ id }) },
 
     decide(account, { payment, related }, context) {
       if (!payment || !potOf(account, potId)) return { refusal: 'not_found' };

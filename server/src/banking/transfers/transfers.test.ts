@@ -165,7 +165,9 @@ test('a transfer between two customers that breaks off after the credit is finis
     description: 'Lunch',
   });
 
-  vi.spyOn(bank.server.bank.ledger, 'book').mockRejectedValueOnce(new Error('crash'));
+  const { ledger } = bank.server.bank;
+  const creditPayee = ledger.submit.bind(ledger);
+  vi.spyOn(ledger, 'submit').mockImplementationOnce(creditPayee).mockRejectedValueOnce(new Error('crash'));
   await bank.finishDueWork();
   expect((await anna.transactions())[0]?.state).toBe('pending');
   await bank.advanceBy(MINUTE_MS);

@@ -102,6 +102,23 @@ test('a new password takes a link and a code from the own mailbox, and signs oth
   );
 });
 
+test('a common password is refused, on joining and in a reset', async ({
+  bank,
+  actOnColleague,
+}) => {
+  const browser = new TestOperator(bank);
+  const { name, email } = browser;
+
+  for (const link of [
+    await inviteOperator(bank.server.bank),
+    linkIn(await actOnColleague('password-reset')),
+  ]) {
+    const refused = await browser.submit(link, { name, email, password: '1234567890' });
+
+    expect(textOf(refused)).toContain(new Refusal('password_too_common').message);
+  }
+});
+
 test('only the newest password link works, and for a day', async ({
   bank,
   colleague,

@@ -6,7 +6,7 @@ import { faultyField } from '../../platform/http/problems.ts';
 import type { Visitor } from '../../platform/http/visitor.ts';
 import { audited } from '../audit/audit-log.ts';
 import { passChallenge, startChallenge } from '../auth/challenges.ts';
-import { checkCredentials, hashPassword, type Credentials } from '../auth/passwords.ts';
+import { checkCredentials, hashNewPassword, type Credentials } from '../auth/passwords.ts';
 import { hashToken } from '../auth/random-token.ts';
 import { knownBrowserId } from './known-browsers.ts';
 import { allOperators } from './operators.ts';
@@ -26,7 +26,7 @@ export async function startJoining(
     purpose: 'operator_join',
     invitationHash: hashToken(invitation),
     name,
-    passwordHash: await hashPassword(password),
+    passwordHash: await hashNewPassword({ email, password }),
   };
 
   return startChallenge(bank, { email, language: 'en', intent });

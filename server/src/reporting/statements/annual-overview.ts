@@ -1,11 +1,11 @@
 import type { Day } from '@pots/contract';
 import type { Handler } from '../../bank/handler.ts';
 import { faultyField } from '../../platform/http/problems.ts';
-import { readHolder } from './holder.ts';
+import { readHolder } from './content/holder.ts';
 import { writeAnnualOverviewPdf } from './pdf/annual-overview-pdf.ts';
-import { periodSoFar } from './period.ts';
-import { readBalances, readDebts, readInterestCents } from './sums.ts';
-import { wordingIn } from './wording.ts';
+import { periodSoFar } from './content/period.ts';
+import { readBalances, readDebts, readInterestCents } from './content/sums.ts';
+import { wordingIn } from './content/wording.ts';
 
 export const annualOverview: Handler<'annualOverview'> = async (bank, { year }, { accountId }) => {
   const days = { from: `${year}-01-01` as Day, to: `${year}-12-31` as Day };

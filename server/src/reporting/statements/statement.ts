@@ -1,12 +1,12 @@
 import type { Handler } from '../../bank/handler.ts';
 import { faultyField } from '../../platform/http/problems.ts';
-import { writeCamt053 } from './camt053.ts';
-import { writeCsv } from './csv.ts';
+import { writeCamt053 } from './formats/camt053.ts';
+import { writeCsv } from './formats/csv.ts';
 import { writeStatementPdf } from './pdf/statement-pdf.ts';
-import { periodSoFar } from './period.ts';
-import { readStatement } from './read-statement.ts';
-import { wordingIn } from './wording.ts';
-import { writeXlsx } from './xlsx.ts';
+import { periodSoFar } from './content/period.ts';
+import { readStatement } from './content/read-statement.ts';
+import { wordingIn } from './content/wording.ts';
+import { writeXlsx } from './formats/xlsx.ts';
 
 const FORMATS = {
   pdf: { extension: 'pdf', contentType: 'application/pdf', write: writeStatementPdf },

@@ -7,7 +7,7 @@ import { test as base, ending, landlord, times } from '@pots/dev-server/harness/
 import { parse } from 'csv-parse/sync';
 import { sql } from 'kysely';
 import { expect, vi } from 'vitest';
-import { readStatement } from './read-statement.ts';
+import { readStatement } from './content/read-statement.ts';
 
 const january = { from: '2027-01-01', to: '2027-01-31' };
 const february = { from: '2027-02-01', to: '2027-02-28' };

@@ -35,8 +35,8 @@ export class Account {
   readonly interest = new Interest();
   readonly saving = new Saving(this);
   readonly pending = new Set<{ pot: Pot | undefined }>();
-  /** The references of what was booked while it was closed, which operators must see. */
-  readonly lateBookings: string[] = [];
+  /** How many payments were booked while it was closed. Operators must see each. */
+  lateBookings = 0;
   pots: Pot[];
   /** The newest, also when it is blocked. */
   card: Card | undefined;
@@ -97,10 +97,10 @@ export class Account {
     if (this.saving.isIncome(cents, payerIban)) this.saving.shareOut(cents);
   }
 
-  listIfClosed(kind: 'return' | 'refund' | 'settlement', reference: string): void {
+  listIfClosed(kind: 'return' | 'refund' | 'settlement'): void {
     if (this.state !== 'closed') return;
 
-    this.lateBookings.push(reference);
+    this.lateBookings += 1;
     this.note(`${kind} after closing`);
   }
 

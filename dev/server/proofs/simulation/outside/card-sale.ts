@@ -84,7 +84,7 @@ export class CardSale {
       input: { type: 'settlement', amountCents, isFinal, id, ...this.#about },
       apply: () => {
         this.#remember(this.#payment.settle(amountCents, isFinal));
-        this.#customer.account.listIfClosed('settlement', `settlement ${id}`);
+        this.#customer.account.listIfClosed('settlement');
       },
     };
   }
@@ -113,7 +113,7 @@ export class CardSale {
         if (namesPayment) this.#payment.refund(amountCents);
         else account.credit(amountCents);
 
-        account.listIfClosed('refund', `refund ${id}`);
+        account.listIfClosed('refund');
       },
     };
   }

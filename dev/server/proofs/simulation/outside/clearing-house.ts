@@ -118,7 +118,7 @@ function newsOf({ txId, payer, payment }: Transfer, state: Fate): Message {
       const isLateReturn = state === 'returned' && payment.state === 'booked';
 
       payer.account.endPayment(payment, STATE_AFTER[state]);
-      if (isLateReturn) payer.account.listIfClosed('return', txId);
+      if (isLateReturn) payer.account.listIfClosed('return');
     },
   };
 }

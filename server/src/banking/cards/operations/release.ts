@@ -43,6 +43,8 @@ export function release(reversal: Reversal): PaymentOperation<CardPaymentReads> 
       if (!card) return { refusal: 'not_found' };
 
       const before = stored ?? newCardPayment(account, card, paymentId, context);
+      if (before.isClosed && !before.reservation) return {};
+
       const payment = part
         ? { ...before, reversedCents: before.reversedCents + part.amountCents }
         : { ...before, isClosed: true };

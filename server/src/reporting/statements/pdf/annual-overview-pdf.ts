@@ -1,7 +1,7 @@
 import { formatIban, type Output } from '@pots/contract';
-import { giveWay } from '../give-way.ts';
-import type { Holder } from '../holder.ts';
-import type { Wording } from '../wording.ts';
+import { giveWay } from '../content/give-way.ts';
+import type { Holder } from '../content/holder.ts';
+import type { Wording } from '../content/wording.ts';
 import { drawFooter, drawLetterhead } from './letterhead.ts';
 import { FULL_WIDTH, PAGE, Paper, type Column } from './paper.ts';
 

@@ -1,5 +1,5 @@
 import { formatIban } from '@pots/contract';
-import type { Holder } from '../holder.ts';
+import type { Holder } from '../content/holder.ts';
 import { COLOURS, FULL_WIDTH, PAGE, type Column, type Paper } from './paper.ts';
 
 const HEIGHT = 156;

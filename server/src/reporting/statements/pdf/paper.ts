@@ -1,5 +1,5 @@
 import type { Day, Language } from '@pots/contract';
-import { giveWay } from '../give-way.ts';
+import { giveWay } from '../content/give-way.ts';
 import { InterDocument, type Type } from './inter-document.ts';
 import { printable } from './printable.ts';
 

@@ -1,8 +1,8 @@
 import { formatIban } from '@pots/contract';
-import { giveWay } from '../give-way.ts';
-import { notesOn } from '../notes.ts';
-import type { Statement } from '../read-statement.ts';
-import type { Wording } from '../wording.ts';
+import { giveWay } from '../content/give-way.ts';
+import { notesOn } from '../content/notes.ts';
+import type { Statement } from '../content/read-statement.ts';
+import type { Wording } from '../content/wording.ts';
 import { drawLetterhead } from './letterhead.ts';
 import { FULL_WIDTH, Paper } from './paper.ts';
 import { StatementTable } from './statement-table.ts';

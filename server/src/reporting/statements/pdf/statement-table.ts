@@ -1,6 +1,6 @@
 import { formatIban, formatPaymentReference, type Day } from '@pots/contract';
-import { hasIbanShape, type Line } from '../line.ts';
-import type { Wording } from '../wording.ts';
+import { hasIbanShape, type Line } from '../content/line.ts';
+import type { Wording } from '../content/wording.ts';
 import { drawFooter } from './letterhead.ts';
 import { PAGE, type Block, type Column, type Paper, type Style } from './paper.ts';
 

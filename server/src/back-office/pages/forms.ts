@@ -1,7 +1,7 @@
 import { Refusal } from '@pots/contract';
 import type { FastifyReply } from 'fastify';
 import { z } from 'zod';
-import { checked } from '../platform/http/problems.ts';
+import { checked } from '../../platform/http/problems.ts';
 import type { Html } from './html.ts';
 import { formTokens, sendPage, type Page } from './page.ts';
 

@@ -1,5 +1,5 @@
 import { fullName } from '@pots/contract';
-import type { Database } from '../../platform/database/database.ts';
+import type { Database } from '../../../platform/database/database.ts';
 
 /** Without the address, which can change while a past statement must not. */
 export interface Holder {

@@ -1,8 +1,8 @@
 import { formatPaymentReference, parsePaymentReference } from '@pots/contract';
-import type { Holder } from './holder.ts';
-import type { Line } from './line.ts';
-import type { Texts } from './texts.ts';
-import type { Wording } from './wording.ts';
+import type { Holder } from '../content/holder.ts';
+import type { Line } from '../content/line.ts';
+import type { Texts } from '../content/texts.ts';
+import type { Wording } from '../content/wording.ts';
 
 export type Column = keyof Texts['column'];
 

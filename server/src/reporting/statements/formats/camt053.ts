@@ -1,9 +1,9 @@
 import { centsToDecimal, salvageText, type Day } from '@pots/contract';
 import { amount, entry } from './camt053-entry.ts';
-import type { Holder } from './holder.ts';
-import { notesOn } from './notes.ts';
-import type { Statement } from './read-statement.ts';
-import type { Wording } from './wording.ts';
+import type { Holder } from '../content/holder.ts';
+import { notesOn } from '../content/notes.ts';
+import type { Statement } from '../content/read-statement.ts';
+import type { Wording } from '../content/wording.ts';
 import { serialise, xml, type Xml } from './xml.ts';
 
 const LONGEST_NAME = 140;

@@ -1,6 +1,6 @@
 import { centsToDecimal, parsePaymentReference } from '@pots/contract';
-import { hasIbanShape, type Line, type LineKind } from './line.ts';
-import type { Wording } from './wording.ts';
+import { hasIbanShape, type Line, type LineKind } from '../content/line.ts';
+import type { Wording } from '../content/wording.ts';
 import { xml, type Xml } from './xml.ts';
 
 /** ISO 20022's bank transaction codes. */

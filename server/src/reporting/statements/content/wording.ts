@@ -1,5 +1,5 @@
 import type { Day, Language } from '@pots/contract';
-import { euros } from '../../platform/euros.ts';
+import { euros } from '../../../platform/euros.ts';
 import type { Line } from './line.ts';
 import { en, nl, type Texts } from './texts.ts';
 

@@ -1,6 +1,6 @@
 import { addDays, BANK_TIME_ZONE, type Day } from '@pots/contract';
 import { sql, type RawBuilder } from 'kysely';
-import type { Database } from '../../platform/database/database.ts';
+import type { Database } from '../../../platform/database/database.ts';
 import type { Period } from './period.ts';
 import { potPostings } from './pot-postings.ts';
 

@@ -1,4 +1,4 @@
-import type { Database } from '../../platform/database/database.ts';
+import type { Database } from '../../../platform/database/database.ts';
 import { giveWay } from './give-way.ts';
 import { readHolder, type Holder } from './holder.ts';
 import { kindOf, type Line } from './line.ts';

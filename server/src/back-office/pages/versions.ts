@@ -1,7 +1,7 @@
 import { hash } from 'node:crypto';
 import { sql } from 'kysely';
 import pLimit from 'p-limit';
-import type { Database } from '../platform/database/database.ts';
+import type { Database } from '../../platform/database/database.ts';
 
 // A turn holds one connection while its work takes another, so turns must never fill the pool.
 const aFewAtOnce = pLimit(3);

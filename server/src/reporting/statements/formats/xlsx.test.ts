@@ -1,9 +1,9 @@
 import { landlord, test, times } from '@pots/dev-server/harness/vitest.ts';
 import { readSheet } from 'read-excel-file/node';
 import { expect } from 'vitest';
-import type { Statement } from './read-statement.ts';
-import { en } from './texts.ts';
-import { wordingIn } from './wording.ts';
+import type { Statement } from '../content/read-statement.ts';
+import { en } from '../content/texts.ts';
+import { wordingIn } from '../content/wording.ts';
 import { writeXlsx } from './xlsx.ts';
 
 const january = { format: 'xlsx', from: '2027-01-01', to: '2027-01-31' } as const;

@@ -1,7 +1,7 @@
 import { writeXlsxStream, type CellValue } from 'hucre/xlsx';
-import type { Statement } from './read-statement.ts';
+import type { Statement } from '../content/read-statement.ts';
 import { rowOf, type Column, type Row } from './row.ts';
-import type { Wording } from './wording.ts';
+import type { Wording } from '../content/wording.ts';
 import { withoutForbiddenCharacters } from './xml.ts';
 
 interface CellType {

@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import type { FastifyReply } from 'fastify';
 import { html } from 'hono/html';
-import type { Operator } from '../identity/operators/sessions.ts';
+import type { Operator } from '../../identity/operators/sessions.ts';
 import { htmlDocument, sendHtml, type Html } from './html.ts';
 import { hiddenField } from './parts.ts';
 import { sessionToken } from './session.ts';
