@@ -26,7 +26,7 @@ export function useGatherInMain(): Action<'gathered', LooseEnds> {
   const main = potOrMain(account, undefined);
   const filled = account.pots.filter((pot) => pot !== main && pot.balanceCents > 0 && !pot.lock);
 
-  return useAction({
+  return useAction<'gathered', LooseEnds>({
     async mutationFn({ unpaidInterestCents }) {
       if (unpaidInterestCents > 0) await session.api.payInterestNow({});
 
