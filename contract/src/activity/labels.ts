@@ -17,7 +17,16 @@ const LABELS = {
 
   refund: ['Refund', 'Terugbetaling'],
   repayment: ['Repayment', 'Aflossing'],
-  not_covered: ['Not covered', 'Covered', 'Niet gedekt', 'Gedekt'],
+  not_covered: [
+    'Not covered',
+    'Covered',
+    'Left to repay',
+    'Niet gedekt',
+    'Gedekt',
+    'Nog',
+    'Af te lossen',
+  ],
+  repaid: ['Repaid', 'Afgelost'],
   declined: ['Declined', 'Geweigerd'],
 
   pending: ['Pending', 'In behandeling', 'Behandeling'],

@@ -1,3 +1,4 @@
+import { MAIN_POT_NAMES } from '../pots/rules.ts';
 import { parseAmount } from '../rules/amount.ts';
 import { accept, type Parsed } from '../rules/parsed.ts';
 import { searchKey, searchWords } from '../rules/search-key.ts';
@@ -49,9 +50,9 @@ export function parseSearch(text: string): Parsed<Search> {
   return accept(findsMore(whole, wordByWord) ? [wordByWord, [whole]] : [wordByWord]);
 }
 
-/** By a whole word, or a telling part. The main pot is "Hoofdpot" in Dutch. */
+/** By a whole word, or a telling part. The main pot has a name in each language. */
 export function namesPot({ key }: SearchTerm, potName: string): boolean {
-  const names = potName === 'Main' ? [potName, 'Hoofdpot'] : [potName];
+  const names = potName === MAIN_POT_NAMES.en ? Object.values(MAIN_POT_NAMES) : [potName];
 
   return names.some((name) =>
     TELLING_PART.test(key) ? searchKey(name).includes(key) : searchWords(name).includes(key),

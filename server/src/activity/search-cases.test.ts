@@ -26,7 +26,8 @@ const CENTS = {
   reserved: 7_02,
   declined: 888_00,
   hotel: 25_13,
-  repayment: 5_55,
+  taxi: 0,
+  repayment: 80_00,
 };
 type Row = keyof typeof CENTS | 'interest' | 'potChange';
 
@@ -75,7 +76,11 @@ const CASES: [searches: string[], found: Row[]][] = [
   [['12.51', 'bakker 1.250'], []],
   [['40,00'], ['move']],
   [['0.60', ',60'], ['roundUp']],
-  [['25.13', '99.00', '73,87', '€73.87 not covered', 'niet gedekt', 'hotel 99'], ['hotel']],
+  [['25.13', '99.00', '73,87', '€73.87 repaid', 'afgelost', 'hotel 99'], ['hotel']],
+  [
+    ['31.00', '€24.87 left to repay', 'nog € 24,87 af te lossen', 'not covered', 'niet gedekt'],
+    ['taxi'],
+  ],
   [['888', '862.87'], ['declined']],
 
   // What the app calls a row.
@@ -102,7 +107,7 @@ const CASES: [searches: string[], found: Row[]][] = [
   ],
   [
     ['card', 'pas'],
-    ['groceries', 'refund', 'released', 'reserved', 'declined', 'hotel', 'repayment'],
+    ['groceries', 'refund', 'released', 'reserved', 'declined', 'hotel', 'taxi', 'repayment'],
   ],
   [['pending', 'in behandeling'], ['reserved']],
   [['failed', 'mislukt'], ['failed']],
@@ -175,10 +180,12 @@ async function liveAMonth(bank: TestBank, anna: TestCustomer) {
   const groceries = await swipe(CENTS.groceries, 'Supermarkt');
   await bank.settleCard(groceries, { amountCents: CENTS.groceries });
   await bank.cardNetwork.refund(groceries, { amountCents: CENTS.refund });
-  await bank.cardNetwork.reverse(await swipe(CENTS.released, 'Garage'));
+  const taxi = await swipe(CENTS.released, 'Taxi');
+  await bank.cardNetwork.reverse(taxi);
   await swipe(CENTS.reserved, 'Garage');
   await swipe(CENTS.declined, 'Juwelier');
   await bank.settleCard(await swipe(20_00, 'Hotel'), { amountCents: 99_00 });
+  await bank.settleCard(taxi, { amountCents: 31_00 });
   await anna.api.repay({ potId: Main, amountCents: CENTS.repayment, ...once() });
 }
 

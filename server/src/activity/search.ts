@@ -12,6 +12,7 @@ export interface AccountSearch {
 type Condition = Expression<SqlBool>;
 
 const where = expressionBuilder();
+const leftADebt = sql`type = 'card' and owed_cents > 0`;
 
 /** The contract's `isFound`, on the columns of the index `transactions_of_account`. */
 export function findsTransaction(wanted: AccountSearch): Condition {
@@ -24,7 +25,8 @@ export function findsTransaction(wanted: AccountSearch): Condition {
     cents !== null &&
       isAmong(
         wanted,
-        sql`type = 'card' and owed_cents > 0 and ${cents}::bigint in (owed_cents, owed_cents - amount_cents)`,
+        sql`${leftADebt} and ${cents}::bigint in
+          (owed_cents, owed_cents - amount_cents, owed_cents - repaid_cents)`,
       ),
     month !== null && isAmong(wanted, sql`type = 'interest' and right(description, 2) = ${month}`),
   ]);
@@ -81,7 +83,8 @@ function labelConditions(wanted: AccountSearch): Record<RowLabel, Condition> {
       wanted,
       sql`type = 'card' and counterparty_name is null and amount_cents < 0`,
     ),
-    not_covered: isAmong(wanted, sql`type = 'card' and owed_cents > 0`),
+    not_covered: isAmong(wanted, sql`${leftADebt} and repaid_cents < owed_cents`),
+    repaid: isAmong(wanted, sql`${leftADebt} and repaid_cents = owed_cents`),
     declined: sql`false`,
 
     pending: sql`position in (
