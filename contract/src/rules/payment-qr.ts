@@ -2,7 +2,7 @@ import { limits } from '../limits.ts';
 import { centsToDecimal, parseAmount } from './amount.ts';
 import { parseIban } from './iban.ts';
 import { accept, reject, type Parsed } from './parsed.ts';
-import { parseReferenceTo } from './payment-reference.ts';
+import { parsePaymentReference } from './payment-reference.ts';
 import { parseName, salvageText, tidy } from './text.ts';
 
 export interface PaymentQr {
@@ -85,7 +85,7 @@ function parsePrintedAmount(line: string): Parsed<number> {
 
 /** A transfer carries one of the two. A reference that we cannot check still goes along, as text. */
 function remittance(lines: Lines, iban: string): Pick<PaymentQr, 'description' | 'reference'> {
-  const reference = parseReferenceTo(iban, lines.reference);
+  const reference = parsePaymentReference(lines.reference, iban);
   if (reference.ok) return { reference: reference.value };
 
   const both = `${lines.reference} ${lines.description}`;

@@ -1,9 +1,5 @@
 import { expect, test } from 'vitest';
-import {
-  formatPaymentReference,
-  parsePaymentReference,
-  parseReferenceTo,
-} from './payment-reference.ts';
+import { formatPaymentReference, parsePaymentReference } from './payment-reference.ts';
 
 test.for([
   ['5000 0567 8901 2345', '5000056789012345'],
@@ -48,7 +44,7 @@ test.for([
 });
 
 test.for(['2027001', '5000 0567 8901 2345', '12'])('"%s" cannot go abroad', (text) => {
-  expect(parseReferenceTo('DE89370400440532013000', text)).toEqual({
+  expect(parsePaymentReference(text, 'DE89370400440532013000')).toEqual({
     ok: false,
     reason: 'reference_needs_dutch_iban',
   });

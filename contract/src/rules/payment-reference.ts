@@ -12,30 +12,27 @@ const LONGEST_INTERNATIONAL = 25;
 
 const LABEL = /^(?:BETALINGS|PAYMENT)?(?:KENMERK|REFERENTIE|REFERENCE|REF)/u;
 
-/** Reads a Dutch betalingskenmerk or an ISO 11649 "RF" reference into its compact form. */
-export function parsePaymentReference(text: string): Parsed<string> {
-  const reference = compact(text);
-
-  if (reference === '') return reject('required');
-  if (DUTCH.test(reference)) return checkDutch(reference);
-  if (INTERNATIONAL.test(reference)) return checkInternational(reference);
-
-  return reject('reference_malformed');
-}
-
-/** Foreign invoice numbers can pass for a betalingskenmerk, but only Dutch banks read one. */
-export function parseReferenceTo(payeeIban: string, text: string): Parsed<string> {
-  const iban = parseIban(payeeIban);
-  const isMisplaced = iban.ok && !iban.value.startsWith('NL') && DUTCH.test(compact(text));
-
-  return isMisplaced ? reject('reference_needs_dutch_iban') : parsePaymentReference(text);
-}
-
-function compact(text: string): string {
-  return trimPunctuation(tidy(text))
+/**
+ * Reads a Dutch betalingskenmerk or an ISO 11649 "RF" reference into its compact form. A foreign
+ * invoice number can pass for the first, so that is refused for a payee abroad.
+ */
+export function parsePaymentReference(text: string, payeeIban: string = ''): Parsed<string> {
+  const reference = trimPunctuation(tidy(text))
     .toUpperCase()
     .replace(/[ .:\p{Pd}]/gu, '')
     .replace(LABEL, '');
+
+  if (reference === '') return reject('required');
+  if (INTERNATIONAL.test(reference)) return checkInternational(reference);
+  if (!DUTCH.test(reference)) return reject('reference_malformed');
+
+  return isAbroad(payeeIban) ? reject('reference_needs_dutch_iban') : checkDutch(reference);
+}
+
+function isAbroad(typedIban: string): boolean {
+  const iban = parseIban(typedIban);
+
+  return iban.ok && !iban.value.startsWith('NL');
 }
 
 /** Seven digits have no check. In 9 to 14, the second digit counts those that follow it. */
