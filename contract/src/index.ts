@@ -20,11 +20,7 @@ export { parseEmail } from './rules/email.ts';
 export { formatIban, parseIban } from './rules/iban.ts';
 export { type Reason } from './rules/parsed.ts';
 export { formatPaymentQr, parsePaymentQr, type PaymentQr } from './rules/payment-qr.ts';
-export {
-  formatPaymentReference,
-  parsePaymentReference,
-  parseReferenceTo,
-} from './rules/payment-reference.ts';
+export { formatPaymentReference, parsePaymentReference } from './rules/payment-reference.ts';
 export { formatPhone, parsePhone } from './rules/phone.ts';
 export { holdsEveryWord, searchKey, searchWords } from './rules/search-key.ts';
 export {

@@ -3,7 +3,7 @@ import { potNameKey } from '../rules/text.ts';
 import { potColours, type Pot, type PotColour } from './endpoints.ts';
 
 // The API and the database have the English one.
-const MAIN_POT_NAMES: Record<Language, string> = { en: 'Main', nl: 'Hoofdpot' };
+export const MAIN_POT_NAMES: Record<Language, string> = { en: 'Main', nl: 'Hoofdpot' };
 
 /** What a pot is called on a screen or in an e-mail. */
 export function shownPotName(

@@ -6,6 +6,11 @@ import { expect } from 'vitest';
 import { kept, recorded, type Exchange, type PhoneName } from './released.ts';
 import { passcodeKeyOf, test } from './vitest.ts';
 
+/** 0.3.0 did not find a round-up by the name of its shop. */
+function withoutRoundUps(page) {
+  return { ...page, transactions: page.transactions.filter(({ cause }) => cause !== 'round_up') };
+}
+
 /** An answer may have gained fields since. */
 async function expectSameAnswers(phoneOf: (name: PhoneName) => Client, exchanges: Exchange[]) {
   for (const { phone, endpoint, input, ...released } of exchanges) {
@@ -13,7 +18,7 @@ async function expectSameAnswers(phoneOf: (name: PhoneName) => Client, exchanges
     const key = 'signed' in endpoints[endpoint] ? passcodeKeyOf(phone) : undefined;
 
     const outcome = await send(input, key).then(
-      (answer) => ({ answer }),
+      (answer) => ({ answer: 'search' in input ? withoutRoundUps(answer) : answer }),
       (error: Refusal) => ({ refusal: error.code }),
     );
 

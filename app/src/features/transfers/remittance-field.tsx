@@ -1,4 +1,4 @@
-import { parseReferenceTo } from '@pots/contract';
+import { parsePaymentReference } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
@@ -63,7 +63,7 @@ export function RemittanceField({ form }: { form: TransferForm }): ReactNode {
 }
 
 function looksLikeReference(text: string, iban: string): boolean {
-  const reference = parseReferenceTo(iban, text);
+  const reference = parsePaymentReference(text, iban);
 
   return reference.ok && UNMISTAKABLE_REFERENCE.test(reference.value);
 }

@@ -7,7 +7,6 @@ import {
   parseIban,
   parseName,
   parsePaymentReference,
-  parseReferenceTo,
   type Overview,
 } from '@pots/contract';
 import { useForm, type UseFormReturn } from 'react-hook-form';
@@ -60,7 +59,7 @@ export function useTransferForm(start: Routes['Transfer'] = {}): TransferForm {
           remittance === 'description' ? parseDescription(text) : NOT_SENT,
         ),
         reference: ruled((text, { remittance, iban = '' }) =>
-          remittance === 'reference' ? parseReferenceTo(iban, text) : NOT_SENT,
+          remittance === 'reference' ? parsePaymentReference(text, iban) : NOT_SENT,
         ),
       }),
     ),
