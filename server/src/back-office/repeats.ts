@@ -2,8 +2,8 @@ import type { FastifyInstance, FastifyReply, FastifyRequest } from 'fastify';
 import pRetry from 'p-retry';
 import type { Bank } from '../bank/bank.ts';
 import { SECOND_MS } from '../platform/clock.ts';
-import { sentForm, type Answer, type SentForm } from './sent-forms.ts';
 import { CSRF_COOKIE } from './pages/session.ts';
+import { sentForm, type Answer, type SentForm } from './sent-forms.ts';
 
 const REPEATED_HEADERS = ['content-type', 'location', 'set-cookie'];
 

@@ -1,5 +1,5 @@
 import type { AccountState, Day, TransactionKind } from '@pots/contract';
-import type { Account } from '../ledger/account.ts';
+import { totalOf, type Account } from '../ledger/account.ts';
 import { postingsBetween, type LedgerAccount, type Posting } from '../ledger/entry.ts';
 import type { Effect, LedgerEvent } from '../ledger/operation.ts';
 import type { Payment } from './payment.ts';
@@ -50,7 +50,10 @@ export function bookStep(
     paymentId,
     kind,
     accountState: account.state,
-    balanceCents: postings.reduce((total, { potId, amountCents }) => (potId ? total + amountCents : total), totalOf(account)),
+    balanceCents: postings.reduce(
+      (total, { potId, amountCents }) => (potId ? total + amountCents : total),
+      totalOf(account),
+    ),
   };
 
   return [

@@ -1,7 +1,6 @@
 import formBody from '@fastify/formbody';
 import { TOPUP_WEBHOOK_PATH } from '@pots/server/banking/topups/webhook.ts';
 import { systemClock } from '@pots/server/platform/clock.ts';
-import { acceptOnlySignedJson } from '@pots/server/providers/signed-callback.ts';
 import type { Settings } from '@pots/server/platform/settings.ts';
 import {
   CARD_CALLBACK_PATH,
@@ -14,6 +13,7 @@ import {
   type ClearingCallback,
 } from '@pots/server/providers/clearing.ts';
 import { providerId } from '@pots/server/providers/provider-id.ts';
+import { acceptOnlySignedJson } from '@pots/server/providers/signed-callback.ts';
 import Fastify, { type FastifyInstance } from 'fastify';
 import { z } from 'zod';
 import type { Inbox } from './inbox.ts';

@@ -43,7 +43,12 @@ export async function recorded<Name extends keyof Recordings>(
   const lines = (await read(`${name}.jsonl`)).trim().split('\n');
 
   // The one thing that reads differently on purpose: a merchant without a name was called "?".
-  return lines.map((line) => JSON.parse(line.replaceAll('"counterpartyName":"?"', '"counterpartyName":null')) as Recordings[Name]);
+  return lines.map(
+    (line) =>
+      JSON.parse(
+        line.replaceAll('"counterpartyName":"?"', '"counterpartyName":null'),
+      ) as Recordings[Name],
+  );
 }
 
 /** Gives an empty database the release's schema and rows. */

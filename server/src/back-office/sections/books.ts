@@ -1,6 +1,6 @@
 import { html } from 'hono/html';
 import { latestRuns } from '../../banking/interest/runs.ts';
-import type { Posting } from '../../ledger/entry.ts';
+import type { Book } from '../../payments/books.ts';
 import { euros } from '../../platform/euros.ts';
 import { recentFailures } from '../../platform/jobs/failures.ts';
 import { lastReconciliation, type Reconciliation } from '../../reporting/reconciliation/runs.ts';

@@ -7,12 +7,12 @@ import { listForOperators } from '../../payments/cases.ts';
 import type { Payment } from '../../payments/payment.ts';
 import { euros } from '../../platform/euros.ts';
 import { checked } from '../../platform/http/problems.ts';
-import { acceptOnlySignedJson } from '../../providers/signed-callback.ts';
 import {
   CARD_CALLBACK_PATH,
   cardMessageSchema,
   type CardMessage,
 } from '../../providers/card-processor.ts';
+import { acceptOnlySignedJson } from '../../providers/signed-callback.ts';
 import { keyOfAuthorisation, operationFor } from './message-operations.ts';
 
 export async function cardCallback(http: FastifyInstance, { bank }: { bank: Bank }): Promise<void> {

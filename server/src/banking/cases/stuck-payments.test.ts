@@ -170,7 +170,11 @@ test('a transfer that our own payee already has cannot be given back, only finis
   // Only the credit has a key.
   const { ledger } = bank.server.bank;
   const submit = ledger.submit.bind(ledger);
-  const payersSide = vi.spyOn(ledger, 'submit').mockImplementation((accountId, operation) => operation.key ? submit(accountId, operation) : Promise.reject(new Error('Cut off')));
+  const payersSide = vi
+    .spyOn(ledger, 'submit')
+    .mockImplementation((accountId, operation) =>
+      operation.key ? submit(accountId, operation) : Promise.reject(new Error('Cut off')),
+    );
   const stuck = await stuckAfter(bank, HOUR_MS, id);
   payersSide.mockRestore();
   expect(await bram.balances()).toEqual({ Main: 40_00 });

@@ -118,7 +118,10 @@ test('a late refund and settlement are listed, and an operator can reopen the ac
 
   await bank.finishDueWork();
   const late = await anna.transactions({ type: 'card' });
-  expect(await Promise.all(late.map(({ id }) => bank.exceptionsAbout(id)))).toEqual([['money_in_closed_account'], ['money_in_closed_account']]);
+  expect(await Promise.all(late.map(({ id }) => bank.exceptionsAbout(id)))).toEqual([
+    ['money_in_closed_account'],
+    ['money_in_closed_account'],
+  ]);
 
   const page = `/admin/customers/${(await anna.api.profile()).customer!.id}`;
   await (await bank.signedInOperator()).submit(page, { state: 'reopened', reason: 'A refund' });

@@ -3,7 +3,6 @@ import { isPaymentEvent, type PaymentEvent } from '../../payments/books.ts';
 import { listForOperators } from '../../payments/cases.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
 import { lateChargeLetter, lateMoneyLetter } from './letters.ts';
-import { readLooseEnds } from './loose-ends.ts';
 
 // A hold, its settlement and a repayment are how the holder clears such money away, so no news.
 const WHAT_CAME: Partial<Record<PaymentEvent['step'], string>> = {

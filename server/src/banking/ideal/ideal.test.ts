@@ -1,8 +1,9 @@
 import { test as base, ending, endings, times } from '@pots/dev-server/harness';
 import { expect, vi } from 'vitest';
-import { keyOfEvent } from '../../ledger/idempotency.ts';
 import { openLedger } from '../../ledger/ledger.ts';
+import { bookPayment } from '../../payments/booking.ts';
 import { MINUTE_MS } from '../../platform/clock.ts';
+import { holdIdealPayment } from './hold-payment.ts';
 
 const test = base
   .extend('holiday', async ({ bank, anna }) => ({
@@ -85,9 +86,18 @@ test('two servers cannot both debit for one request', async ({
   );
 
   for (const requestId of times(10, (index) => `${order.id}-${index}`)) {
-    const request = { requestId, amountCents: 1, merchantName: 'Shop', idempotencyKey: crypto.randomUUID() };
+    const request = {
+      requestId,
+      amountCents: 1,
+      merchantName: 'Shop',
+      idempotencyKey: crypto.randomUUID(),
+    };
     const attempts = payers.map(({ accountId, potId }, index) =>
-      bookPayment({ ...bank.server.bank, ledger: ledgers[index]! }, accountId, holdIdealPayment({ ...request, potId }, { description: '', phoneNewUntil: null })),
+      bookPayment(
+        { ...bank.server.bank, ledger: ledgers[index]! },
+        accountId,
+        holdIdealPayment({ ...request, potId }, { description: '', phoneNewUntil: null }),
+      ),
     );
 
     expect(await endings(attempts)).toEqual(['ideal_already_paid', 'ok']);

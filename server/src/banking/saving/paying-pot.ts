@@ -5,11 +5,17 @@ import { defineRead } from '../../ledger/operation.ts';
 import { belongingTo, moveBetweenPots } from '../../payments/moves.ts';
 import type { Payment, PaymentOperation } from '../../payments/payment.ts';
 import { unrefundedCents } from '../../payments/refunds.ts';
-import { changed, paymentsWhere, readPayment } from '../../payments/store.ts';
-import { allRows } from '../../platform/database/bulk-read.ts';
+import { changed, paymentsWhere } from '../../payments/store.ts';
+import { allRows, oneRow } from '../../platform/database/bulk-read.ts';
 
 const readByTransaction = defineRead<{ id: string }, Payment | null>(
-{ id: 'uuid' }, oneRow(paymentsWhere('payments.id = coalesce((select id from payments where arrival_id = wanted.id), wanted.id)')));
+  { id: 'uuid' },
+  oneRow(
+    paymentsWhere(
+      'payments.id = coalesce((select id from payments where arrival_id = wanted.id), wanted.id)',
+    ),
+  ),
+);
 
 const readPartsAndRefunds = defineRead<{ id: string }, Payment[]>(
   { id: 'uuid' },

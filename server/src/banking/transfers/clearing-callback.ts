@@ -1,8 +1,8 @@
 import type { FastifyInstance } from 'fastify';
 import type { Bank } from '../../bank/bank.ts';
 import { checked } from '../../platform/http/problems.ts';
-import { acceptOnlySignedJson } from '../../providers/signed-callback.ts';
 import { CLEARING_CALLBACK_PATH, clearingCallbackSchema } from '../../providers/clearing.ts';
+import { acceptOnlySignedJson } from '../../providers/signed-callback.ts';
 import { receiveTransfer } from './incoming.ts';
 import { recordOutcome } from './outcomes.ts';
 

@@ -1,3 +1,4 @@
+import { Refusal } from '@pots/contract';
 import { test as base } from '@pots/dev-server/harness';
 import { envOf } from '@pots/dev-server/harness/extra-server.ts';
 import { textOf } from '@pots/dev-server/harness/page-text.ts';

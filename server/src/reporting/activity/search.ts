@@ -22,6 +22,7 @@ type Condition = Expression<SqlBool>;
 
 const where = expressionBuilder();
 const otherPotId = sql`nullif(coalesce(to_pot_id, returned_to_pot_id, paying_pot_id), pot_id)`;
+const leftADebt = sql`owed_cents > 0`;
 
 export function kindsOf(type: TransactionType | undefined): TransactionKind[] {
   return transactionKinds.filter((kind) => !type || typeOfKind[kind] === type);
@@ -38,7 +39,8 @@ export function findsPayment(wanted: AccountSearch): Condition {
     cents !== null &&
       isAmong(
         wanted,
-        sql`owed_cents > 0 and ${cents}::bigint in (owed_cents, owed_cents - amount_cents)`,
+        sql`${leftADebt} and ${cents}::bigint in
+          (owed_cents, owed_cents - amount_cents, owed_cents - repaid_cents)`,
       ),
     month !== null &&
       isAmong(wanted, sql`kind = 'interest' and to_char(interest_month, 'MM') = ${month}`),
@@ -94,7 +96,8 @@ function labelConditions(wanted: AccountSearch): Record<RowLabel, Condition> {
 
     refund: sql`kind = 'card_refund'`,
     repayment: sql`kind = 'repayment'`,
-    not_covered: isAmong(wanted, sql`owed_cents > 0`),
+    not_covered: isAmong(wanted, sql`${leftADebt} and repaid_cents < owed_cents`),
+    repaid: isAmong(wanted, sql`${leftADebt} and repaid_cents = owed_cents`),
     declined: sql`false`,
 
     pending: sql`position in (

@@ -1,12 +1,12 @@
 import type { Handler } from '../../bank/handler.ts';
 import { faultyField } from '../../platform/http/problems.ts';
-import { writeCamt053 } from './formats/camt053.ts';
-import { writeCsv } from './formats/csv.ts';
-import { writeStatementPdf } from './pdf/statement-pdf.ts';
 import { periodSoFar } from './content/period.ts';
 import { readStatement } from './content/read-statement.ts';
 import { wordingIn } from './content/wording.ts';
+import { writeCamt053 } from './formats/camt053.ts';
+import { writeCsv } from './formats/csv.ts';
 import { writeXlsx } from './formats/xlsx.ts';
+import { writeStatementPdf } from './pdf/statement-pdf.ts';
 
 const FORMATS = {
   pdf: { extension: 'pdf', contentType: 'application/pdf', write: writeStatementPdf },

@@ -1,8 +1,8 @@
 import { centsToDecimal } from '@pots/contract';
 import { stringify, type Options } from 'csv-stringify/sync';
 import type { Statement } from '../content/read-statement.ts';
-import { rowOf } from './row.ts';
 import type { Wording } from '../content/wording.ts';
+import { rowOf } from './row.ts';
 
 // A spreadsheet that is not set to Dutch starts a new cell at each comma, even between our quotes.
 const COMMA_BEFORE_FORMULA = /,(?=[ "]*(?:=|[-+@].*\w[(|]))/gu;
