@@ -48,8 +48,8 @@ async function checkOperatorsList({ bank, tally }: Stage, customers: Customer[])
   );
 
   const late = listed.filter(({ kind }) => kind === 'money_in_closed_account');
-  for (const { account } of customers) {
-    const seen = late.filter(({ accountId }) => accountId === account.id).length;
+  for (const { account, accountId } of customers) {
+    const seen = late.filter((one) => one.accountId === accountId).length;
     assert.ok(seen >= account.lateBookings, 'Money reached a closed account unnoticed');
   }
 }
