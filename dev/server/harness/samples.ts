@@ -1,6 +1,6 @@
 import { TERMS_VERSION, type Input } from '@pots/contract';
 import { creditTransfer } from '@pots/server/banking/transfers/credit-payee.ts';
-import { keyOfEvent } from '@pots/server/ledger/idempotency.ts';
+import { bankKeyOf } from '@pots/server/ledger/idempotency.ts';
 import type { PaymentOperation } from '@pots/server/payments/payment.ts';
 import sharp, { type Sharp } from 'sharp';
 
@@ -29,6 +29,6 @@ export function samplePicture(width: number = 64, height: number = 48): Sharp {
 export function gift(amountCents: number = 1_00, description: string = ''): PaymentOperation {
   return creditTransfer(
     { amountCents, description, payerName: null, payerIban: null },
-    { key: keyOfEvent('gift', crypto.randomUUID()), from: 'clearing' },
+    { key: bankKeyOf('gift', crypto.randomUUID()), from: 'clearing' },
   );
 }

@@ -66,7 +66,7 @@ export interface TestBank extends World {
   ): Promise<void>;
 
   setAccountState(customer: TestCustomer, state: AccountState): Promise<void>;
-  /** The kinds under which something is listed for operators. */
+  /** The kinds of the cases that were opened about something. */
   exceptionsAbout(reference: string): Promise<string[]>;
 
   now(): string;
@@ -194,7 +194,7 @@ export async function startTestBank({
 
     async exceptionsAbout(reference) {
       const listed = await bank.db
-        .selectFrom('exceptions')
+        .selectFrom('cases')
         .select('kind')
         .where('reference', '=', reference)
         .execute();

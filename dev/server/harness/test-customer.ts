@@ -10,6 +10,7 @@ import {
   type Topup,
   type Transaction,
 } from '@pots/contract';
+import { INFORM_CARD_PROCESSOR } from '@pots/server/banking/cards/cards.ts';
 import { runTask } from '@pots/server/features.ts';
 import type { Order } from '../stand-ins/web-shop.ts';
 import { sampleDetails, samplePicture } from './samples.ts';
@@ -118,7 +119,7 @@ export class TestCustomer implements Credentials {
       .where('last4', 'is not', null);
 
     // More than once only where a worker has taken the order first.
-    while (!(await issued.executeTakeFirst())) await runTask(bank, 'inform-card-processor');
+    while (!(await issued.executeTakeFirst())) await runTask(bank, INFORM_CARD_PROCESSOR);
 
     return { cardId: id, last4: (await this.#world.cardNetwork.card(id)).last4 };
   }

@@ -16,7 +16,7 @@ function mailItem({ to, subject, text, code, receivedAt }: Mail): Html {
         <strong>${subject}</strong>
         <small>${to} · ${time(receivedAt)}</small>
       </summary>
-      <p class="letter">${text}</p>
+      <p class="email">${text}</p>
     </details>
     ${code && html`<code class="good">${code}</code>`}`;
 }

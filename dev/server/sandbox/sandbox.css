@@ -62,7 +62,7 @@ summary {
   display: block;
   cursor: pointer;
 }
-.letter {
+.email {
   margin-top: 8px;
   white-space: pre-line;
 }

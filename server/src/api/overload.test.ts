@@ -47,7 +47,7 @@ test('a full server refuses at once and answers its health checks, and then reco
   );
 });
 
-test('clients that never finish their requests take no place', async ({ bank }) => {
+test('clients that never finish their requests take no slot', async ({ bank }) => {
   await using server = await startExtraServer(bank, { MAX_REQUESTS: '1' });
   const headers = {
     'content-type': 'application/json',
@@ -65,7 +65,7 @@ test('clients that never finish their requests take no place', async ({ bank }) 
   expect(status).toBe(200);
 });
 
-test('a client that hangs up keeps its place until its work is done, and no longer', async ({
+test('a client that hangs up keeps its slot until its work is done, and no longer', async ({
   bank,
 }) => {
   await using server = await startExtraServer(bank, { MAX_REQUESTS: '1' });
@@ -81,7 +81,7 @@ test('a client that hangs up keeps its place until its work is done, and no long
   await expect.poll(async () => (await webhook(server)).status, { timeout: 30_000 }).toBe(200);
 });
 
-test('a request that is refused or redirected gives its place back', async ({ bank }) => {
+test('a request that is refused or redirected gives its slot back', async ({ bank }) => {
   await using server = await startExtraServer(bank, { MAX_REQUESTS: '1' });
 
   expect((await fetch(server.url + TOPUP_WEBHOOK_PATH, { method: 'POST' })).ok).toBe(false);
@@ -112,7 +112,7 @@ test('the back office says that it is too busy, and not that something went wron
 }) => {
   const operator = await bank.signedInOperator();
   const { email, password } = operator;
-  vi.spyOn(bank.server.bank.mailer, 'send').mockRejectedValue(new Overloaded('Too many letters'));
+  vi.spyOn(bank.server.bank.mailer, 'send').mockRejectedValue(new Overloaded('Too many e-mails'));
 
   const page = await operator.submit('/admin/sign-in', { email, password });
 

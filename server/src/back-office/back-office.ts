@@ -15,7 +15,7 @@ import { answerRepeats } from './repeats.ts';
 import { auditLogSection } from './sections/audit-log.ts';
 import { booksSection } from './sections/books.ts';
 import { customersSection } from './sections/customers.ts';
-import { exceptionsSection } from './sections/exceptions.ts';
+import { casesSection } from './sections/cases.ts';
 import { identitySection } from './sections/identity.ts';
 import { operatorsSection } from './sections/operators.ts';
 import { promotionsSection } from './sections/promotions.ts';
@@ -27,7 +27,7 @@ const SECTIONS = [
   identitySection,
   recoveriesSection,
   customersSection,
-  exceptionsSection,
+  casesSection,
   ratesSection,
   promotionsSection,
   booksSection,

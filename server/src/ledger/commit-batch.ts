@@ -6,7 +6,7 @@ import type { Jobs } from '../platform/jobs/jobs.ts';
 import type { Draft } from './draft.ts';
 import type { Subscription } from './events.ts';
 import type { Outcome } from './operation.ts';
-import { readBatch, type Submission, type WhenLocked } from './read-batch.ts';
+import { readBatch, type SubmittedOperation, type WhenLocked } from './read-batch.ts';
 import { runOperation } from './run-operation.ts';
 
 // With a name, pg sends it together with the statements behind it.
@@ -25,7 +25,7 @@ interface Dependencies {
  */
 export async function commitBatch(
   dependencies: Dependencies,
-  batch: Submission[],
+  batch: SubmittedOperation[],
   whenLocked: WhenLocked,
 ): Promise<(Outcome<unknown> | undefined)[]> {
   const client = await dependencies.pool.connect();
@@ -44,7 +44,7 @@ export async function commitBatch(
 async function transact(
   { clock, jobs, subscriptions }: Dependencies,
   client: PoolClient,
-  batch: Submission[],
+  batch: SubmittedOperation[],
   whenLocked: WhenLocked,
 ): Promise<(Outcome<unknown> | undefined)[]> {
   const [, loaded] = await Promise.all([client.query(BEGIN), readBatch(client, batch, whenLocked)]);

@@ -2,8 +2,8 @@ import { defineInsert, defineUpdate, type Write } from '../platform/database/bul
 import type { Tables } from '../platform/database/tables.ts';
 import type { Entry } from './entry.ts';
 import { DELIVER_EVENTS, storeEvent, type Subscription } from './events.ts';
-import type { Context, Effect } from './operation.ts';
-import type { Loaded } from './read-batch.ts';
+import type { DecisionContext, Effect } from './operation.ts';
+import type { LoadedOperation } from './read-batch.ts';
 
 /** What a batch will commit. */
 export interface Draft {
@@ -35,9 +35,9 @@ const insertPosting = defineInsert<Tables['postings']>('postings', {
 
 export function addEffects(
   draft: Draft,
-  account: Loaded['account'],
+  account: LoadedOperation['account'],
   effects: Effect[],
-  context: Context,
+  context: DecisionContext,
 ): void {
   const { id: accountId, revision } = account;
   const counterColumns: Record<string, string> = {};
@@ -82,7 +82,11 @@ export function addEffects(
   draft.writes.push(accountUpdateFor(counterColumns)(accountRow));
 }
 
-function entryWrites(accountId: string, entry: Entry, { now, today, newId }: Context): Write[] {
+function entryWrites(
+  accountId: string,
+  entry: Entry,
+  { now, today, newId }: DecisionContext,
+): Write[] {
   const { kind, paymentId, postings, valueDay = today } = entry;
   // These ids rise, which puts a day's lines on a statement in order.
   const entryId = newId();

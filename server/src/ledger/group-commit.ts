@@ -2,7 +2,7 @@ import pLimit from 'p-limit';
 import type { Logger } from 'pino';
 import { Overloaded } from '../platform/overloaded.ts';
 import type { Outcome } from './operation.ts';
-import type { Submission, WhenLocked } from './read-batch.ts';
+import type { SubmittedOperation, WhenLocked } from './read-batch.ts';
 
 export const CONCURRENT_BATCHES = 3;
 /** Operations that may be waiting for another transaction's lock, or being retried, at one time. */
@@ -13,10 +13,10 @@ const MANY_ACCOUNTS = 25;
 const MAX_UNANSWERED = 10_000;
 
 type Commit = (
-  batch: Submission[],
+  batch: SubmittedOperation[],
   whenLocked: WhenLocked,
 ) => Promise<(Outcome<unknown> | undefined)[]>;
-type Ticket = Submission & { answer: PromiseWithResolvers<Outcome<unknown>> };
+type Ticket = SubmittedOperation & { answer: PromiseWithResolvers<Outcome<unknown>> };
 
 /**
  * Lets operations that arrive together share a database transaction. There is no timer: whatever
@@ -39,7 +39,7 @@ export class GroupCommit {
     this.#log = log;
   }
 
-  async submit({ accountId, operation }: Submission): Promise<Outcome<unknown>> {
+  async submit({ accountId, operation }: SubmittedOperation): Promise<Outcome<unknown>> {
     if (this.#unanswered >= MAX_UNANSWERED) throw new Overloaded('The ledger queue is full');
 
     const answer = Promise.withResolvers<Outcome<unknown>>();

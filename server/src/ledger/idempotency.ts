@@ -53,7 +53,7 @@ export function keyOfRequest(
 }
 
 /** For something that happened outside. The same id with other content is refused. */
-export function keyOfEvent(source: string, id: string, content: string = ''): IdempotencyKey {
+export function bankKeyOf(source: string, id: string, content: string = ''): IdempotencyKey {
   return {
     origin: 'bank',
     key: deriveId(Buffer.from(`${source} ${id}`), BANK_KEY_NAMESPACE),

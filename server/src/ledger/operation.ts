@@ -57,7 +57,7 @@ export function accountAfter(account: Account, effects: Effect[]): Account {
 }
 
 /** Handed in, which keeps `decide` pure. */
-export interface Context {
+export interface DecisionContext {
   now: string;
   today: Day;
   newId: () => string;
@@ -82,7 +82,7 @@ export interface Operation<Payment extends { id: string } = { id: string }, Foun
   precondition?: Read<RefusalCode | null>;
   key?: IdempotencyKey | undefined;
   reads: { [Name in keyof Found]: Read<Found[Name]> };
-  decide(account: Account, found: Found, context: Context): Decision<Payment>;
+  decide(account: Account, found: Found, context: DecisionContext): Decision<Payment>;
 }
 
 export interface Outcome<Payment> {

@@ -11,7 +11,7 @@ import type { Account, LivePot } from './account.ts';
 import { readKeyResult, type KeyResult } from './idempotency.ts';
 import { defineRead, type Operation, type Read } from './operation.ts';
 
-export interface Submission {
+export interface SubmittedOperation {
   accountId: string;
   operation: Operation;
 }
@@ -25,7 +25,7 @@ interface AccountRow extends Omit<Account, 'pots'> {
 }
 
 /** An operation, with all that it declared it would read. */
-export interface Loaded {
+export interface LoadedOperation {
   operation: Operation;
   account: Account & AccountRow;
   unmetPrecondition?: RefusalCode | null;
@@ -65,9 +65,9 @@ const readPots = defineRead<object, LivePot[]>(
 /** Locks a batch's accounts and does all its reads. A skipped or unknown account gives undefined. */
 export async function readBatch(
   connection: Connection,
-  batch: Submission[],
+  batch: SubmittedOperation[],
   whenLocked: WhenLocked,
-): Promise<(Loaded | undefined)[]> {
+): Promise<(LoadedOperation | undefined)[]> {
   const lookups = batch.flatMap(({ accountId, operation: { precondition, key, reads } }) => {
     const all = [
       readPots,

@@ -4,15 +4,15 @@ import { fromBankTime } from '../platform/calendar.ts';
 import { defineUpdate } from '../platform/database/bulk-write.ts';
 import { addEffects, type Draft } from './draft.ts';
 import { refusalOfRepeat, saveKeyResult } from './idempotency.ts';
-import { accountAfter, type Context, type Outcome } from './operation.ts';
-import type { Loaded } from './read-batch.ts';
+import { accountAfter, type DecisionContext, type Outcome } from './operation.ts';
+import type { LoadedOperation } from './read-batch.ts';
 
-type Time = Pick<Context, 'now' | 'today'>;
+type Time = Pick<DecisionContext, 'now' | 'today'>;
 
 const updateBalance = defineUpdate<{ balanceCents: number }>('pots', { balanceCents: 'bigint' });
 
 /** Decides an operation, unless its key has been used, and adds what it does to the draft. */
-export function runOperation(loaded: Loaded, draft: Draft, time: Time): Outcome<unknown> {
+export function runOperation(loaded: LoadedOperation, draft: Draft, time: Time): Outcome<unknown> {
   const { operation, account, unmetPrecondition, earlier, found } = loaded;
   const { key } = operation;
   if (unmetPrecondition) return { refusal: unmetPrecondition, pots: account.pots };
@@ -46,7 +46,7 @@ export function runOperation(loaded: Loaded, draft: Draft, time: Time): Outcome<
 }
 
 /** A server whose clock is behind books on the day that another has reached, so a past day stays final. */
-function contextOf(lastBookingDay: Day | null, { now, today }: Time): Context {
+function contextOf(lastBookingDay: Day | null, { now, today }: Time): DecisionContext {
   return lastBookingDay && lastBookingDay > today
     ? { now: fromBankTime(lastBookingDay).toISOString(), today: lastBookingDay, newId }
     : { now, today, newId };

@@ -37,7 +37,7 @@ export async function bookConclusion(
 }
 
 /** Makes a refusal the result of a key, unless the key has a result already. */
-export function refuse(key: IdempotencyKey, refusal: RefusalCode): PaymentOperation {
+export function refuseUnderKey(key: IdempotencyKey, refusal: RefusalCode): PaymentOperation {
   // A provider that is unavailable has decided nothing, so the key may be tried again.
   const isProvisional = new Refusal(refusal).toProblem().status >= 500;
 

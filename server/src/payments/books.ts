@@ -63,7 +63,7 @@ export function bookStep(
 }
 
 /** `postingsBetween`, for the books that this bank has. */
-export const between: (
+export const doubleEntry: (
   amountCents: number,
   route: { from: LedgerAccount<Book>; to: LedgerAccount<Book> },
 ) => Posting[] = postingsBetween;

@@ -2,7 +2,7 @@ import { randomUUIDv7 as newId } from 'node:crypto';
 import type { Bank } from '../bank/bank.ts';
 import type { Tables } from '../platform/database/tables.ts';
 
-interface Exception {
+interface NewCase {
   kind:
     | 'contradicting_outcome'
     | 'unknown_payment'
@@ -20,21 +20,21 @@ interface Exception {
   reference: string;
   accountId?: string;
   detail: string;
-  unplaced?: Tables['exceptions']['unplaced'];
+  unplaced?: Tables['cases']['unplaced'];
 }
 
 /** Records something that the bank must not settle by itself. */
-export async function listForOperators(
+export async function openCase(
   { db, clock, log }: Pick<Bank, 'db' | 'clock' | 'log'>,
-  exception: Exception,
+  newCase: NewCase,
 ): Promise<void> {
-  const listed = await db
-    .insertInto('exceptions')
-    .values({ id: newId(), ...exception, createdAt: clock.now() })
+  const opened = await db
+    .insertInto('cases')
+    .values({ id: newId(), ...newCase, createdAt: clock.now() })
     .onConflict((conflict) => conflict.doNothing())
     .returning(['id', 'kind'])
     .executeTakeFirst();
 
   // Without its reference, which can be an IBAN.
-  if (listed) log.warn(listed, 'listed for operators');
+  if (opened) log.warn(opened, 'opened a case for operators');
 }

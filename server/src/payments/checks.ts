@@ -1,12 +1,12 @@
 import { limits, type DeclineReason } from '@pots/contract';
 import { totalOf, type Account, type LivePot } from '../ledger/account.ts';
-import type { Context } from '../ledger/operation.ts';
-import { limitAt, newPhoneSpendingWith, spendingWith, type Counters } from './counters.ts';
+import type { DecisionContext } from '../ledger/operation.ts';
+import { limitAt, newPhoneSpendingWith, spendingWith, type AccountCounters } from './counters.ts';
 
 /** Money that is about to leave the account. */
-export interface Outgoing {
+export interface OutgoingMoney {
   account: Account;
-  counters: Counters;
+  counters: AccountCounters;
   pot: LivePot;
   amountCents: number;
   /** Set where a phone that is still new asks for it. */
@@ -18,7 +18,7 @@ export interface Outgoing {
 type Obstacle = DeclineReason | 'new_phone_limit_exceeded';
 
 /** Every way of paying passes these, in this order. The first that applies is the refusal. */
-const CHECKS: [Obstacle, (outgoing: Outgoing, context: Context) => boolean][] = [
+const CHECKS: [Obstacle, (outgoing: OutgoingMoney, context: DecisionContext) => boolean][] = [
   ['account_blocked', ({ account }) => account.state === 'blocked'],
   [
     'account_closed',
@@ -46,11 +46,14 @@ const CHECKS: [Obstacle, (outgoing: Outgoing, context: Context) => boolean][] = 
 ];
 
 export function obstacleTo(
-  outgoing: Outgoing & { phoneNewUntil?: never },
-  context: Context,
+  outgoing: OutgoingMoney & { phoneNewUntil?: never },
+  context: DecisionContext,
 ): DeclineReason | undefined;
-export function obstacleTo(outgoing: Outgoing, context: Context): Obstacle | undefined;
-export function obstacleTo(outgoing: Outgoing, context: Context): Obstacle | undefined {
+export function obstacleTo(outgoing: OutgoingMoney, context: DecisionContext): Obstacle | undefined;
+export function obstacleTo(
+  outgoing: OutgoingMoney,
+  context: DecisionContext,
+): Obstacle | undefined {
   return CHECKS.find(([, applies]) => applies(outgoing, context))?.[0];
 }
 
@@ -58,7 +61,7 @@ export function obstacleTo(outgoing: Outgoing, context: Context): Obstacle | und
 export function obstacleInPot(
   pot: LivePot,
   amountCents: number,
-  { now }: Context,
+  { now }: DecisionContext,
 ): Obstacle | undefined {
   if (isLocked(pot, now)) return 'pot_locked';
 

@@ -26,7 +26,7 @@ export interface OwnLimit<Instant = Date> {
 }
 
 /** What the checks on money going out need to know of an account. */
-export type Counters = Spending & NewPhoneSpending & Debt & OwnLimit<string>;
+export type AccountCounters = Spending & NewPhoneSpending & Debt & OwnLimit<string>;
 
 export const SPENDING_COLUMNS: Columns<Spending> = { spentDay: 'date', spentCents: 'bigint' };
 const NEW_PHONE_COLUMNS: Columns<NewPhoneSpending> = {
@@ -35,7 +35,7 @@ const NEW_PHONE_COLUMNS: Columns<NewPhoneSpending> = {
 };
 const DEBT_COLUMNS: Columns<Debt> = { owedCents: 'bigint', owedSince: 'date' };
 
-export const readCounters = defineAccountRead<Counters>({
+export const readCounters = defineAccountRead<AccountCounters>({
   ...SPENDING_COLUMNS,
   ...NEW_PHONE_COLUMNS,
   ...DEBT_COLUMNS,

@@ -1,9 +1,9 @@
 import type { Day } from '@pots/contract';
 import { potOrMain, type Account } from '../ledger/account.ts';
-import type { Context } from '../ledger/operation.ts';
-import { between, bookStep, type Book } from './books.ts';
-import { newPayment, type Booking, type PaymentFacts } from './payment.ts';
-import { created } from './store.ts';
+import type { DecisionContext } from '../ledger/operation.ts';
+import { doubleEntry, bookStep, type Book } from './books.ts';
+import { newPayment, type PaymentWithEffects, type PaymentFacts } from './payment.ts';
+import { saveNewPayment } from './store.ts';
 
 interface Incoming {
   from: Book;
@@ -14,17 +14,17 @@ interface Incoming {
 }
 
 /** Money from outside the account. */
-export function credit(
+export function creditAccount(
   account: Account,
   { from, amountCents, potId, valueDay }: Incoming,
   facts: PaymentFacts,
-  context: Context,
-): Booking {
+  context: DecisionContext,
+): PaymentWithEffects {
   const pot = potOrMain(account, potId);
   const payment = newPayment(account, { ...facts, potId: pot.id, amountCents }, context);
 
-  return created(
+  return saveNewPayment(
     payment,
-    ...bookStep(account, 'credit', payment, between(amountCents, { from, to: pot }), valueDay),
+    ...bookStep(account, 'credit', payment, doubleEntry(amountCents, { from, to: pot }), valueDay),
   );
 }

@@ -1,6 +1,6 @@
 import { ending, landlord, test as base, times } from '@pots/dev-server/harness';
 import { expect } from 'vitest';
-import { keyOfEvent } from '../ledger/idempotency.ts';
+import { bankKeyOf } from '../ledger/idempotency.ts';
 
 const test = base.extend('rent', async ({ bank, anna, main }) => {
   await bank.payIn(anna, { amountCents: 30_00 });
@@ -101,7 +101,7 @@ test('a customer cannot void the key under which the bank will credit them', asy
   anna,
 }) => {
   const topup = await anna.startTopup({ amountCents: 100_00 });
-  await anna.api.resolveKey({ idempotencyKey: keyOfEvent('topup', topup.id).key });
+  await anna.api.resolveKey({ idempotencyKey: bankKeyOf('topup', topup.id).key });
 
   await bank.checkout.finish(topup.paymentId, 'paid');
 

@@ -1,9 +1,9 @@
 import { dayOf, type FailureReason, type TransactionState } from '@pots/contract';
 import { potOrMain, type Account, type LivePot } from '../ledger/account.ts';
-import { asEffect, type Context, type Effect } from '../ledger/operation.ts';
+import { asEffect, type DecisionContext, type Effect } from '../ledger/operation.ts';
 import { defineDelete, defineInsert } from '../platform/database/bulk-write.ts';
-import { between, bookStep, type Book } from './books.ts';
-import type { Outgoing } from './checks.ts';
+import { doubleEntry, bookStep, type Book } from './books.ts';
+import type { OutgoingMoney } from './checks.ts';
 import {
   newPhoneSpendingWith,
   readCounters,
@@ -11,16 +11,16 @@ import {
   saveSpending,
   spendingWith,
   spendingWithout,
-  type Counters,
+  type AccountCounters,
 } from './counters.ts';
 import {
   newPayment,
-  type Booking,
+  type PaymentWithEffects,
   type Payment,
   type PaymentFacts,
   type PaymentOperation,
 } from './payment.ts';
-import { changed, created, readPayment } from './store.ts';
+import { saveChangedPayment, saveNewPayment, readPayment } from './store.ts';
 
 /** The task that sees a pending payment through, and when it first looks at it. */
 export interface FollowUp {
@@ -51,11 +51,11 @@ const savePending = asEffect(
 export const endFollowUp = asEffect(defineDelete('pending_payments'));
 
 /** Takes money that has passed the checks out of its pot: as a pending payment, or as more of one. */
-export function hold(
-  { account, counters, pot, amountCents, phoneNewUntil }: Outgoing,
+export function holdPayment(
+  { account, counters, pot, amountCents, phoneNewUntil }: OutgoingMoney,
   what: { facts: PaymentFacts; addTo?: Payment | null; followUp: FollowUp },
-  context: Context,
-): Booking {
+  context: DecisionContext,
+): PaymentWithEffects {
   const { facts, addTo, followUp } = what;
   const { task, dueAt } = followUp;
   const pending = {
@@ -66,11 +66,11 @@ export function hold(
   } as const;
 
   const { payment, effects } = addTo
-    ? changed(addTo, { amountCents: addTo.amountCents - amountCents })
-    : created(newPayment(account, { ...facts, ...pending }, context));
+    ? saveChangedPayment(addTo, { amountCents: addTo.amountCents - amountCents })
+    : saveNewPayment(newPayment(account, { ...facts, ...pending }, context));
 
   effects.push(
-    ...bookStep(account, 'hold', payment, between(amountCents, { from: pot, to: 'in_flight' })),
+    ...bookStep(account, 'hold', payment, doubleEntry(amountCents, { from: pot, to: 'in_flight' })),
     savePending({
       id: payment.id,
       accountId: account.id,
@@ -93,14 +93,18 @@ export function hold(
 }
 
 /** A pending payment arrived. */
-export function settle(paymentId: string, to: Book): PaymentOperation {
+export function settlePayment(paymentId: string, to: Book): PaymentOperation {
   return conclusion(paymentId, ['pending'], (account, payment, { now }) =>
-    changed(payment, { state: 'booked', bookedAt: now }, ...arrival(account, payment, to)),
+    saveChangedPayment(
+      payment,
+      { state: 'booked', bookedAt: now },
+      ...arrival(account, payment, to),
+    ),
   );
 }
 
 /** A pending payment failed, and its money comes back. */
-export function fail(paymentId: string, failureReason: FailureReason): PaymentOperation {
+export function failPayment(paymentId: string, failureReason: FailureReason): PaymentOperation {
   return conclusion(paymentId, ['pending'], (account, payment, { now }, counters) => {
     const { pot, effects } = giveBack(account, counters, payment, 'release', 'in_flight');
     const changes = {
@@ -110,12 +114,12 @@ export function fail(paymentId: string, failureReason: FailureReason): PaymentOp
       returnedToPotId: pot.id,
     } as const;
 
-    return changed(payment, changes, ...effects, endFollowUp(payment));
+    return saveChangedPayment(payment, changes, ...effects, endFollowUp(payment));
   });
 }
 
 /** A payment arrived and was sent back. That news can overtake the news of its arrival. */
-export function reverse(
+export function reversePayment(
   paymentId: string,
   from: Book,
   failureReason: FailureReason,
@@ -132,7 +136,7 @@ export function reverse(
       returnedToPotId: pot.id,
     } as const;
 
-    return changed(payment, changes, ...arrived, ...effects);
+    return saveChangedPayment(payment, changes, ...arrived, ...effects);
   });
 }
 
@@ -140,8 +144,13 @@ export function reverse(
 function conclusion(
   id: string,
   appliesTo: TransactionState[],
-  conclude: (account: Account, payment: Payment, context: Context, counters: Counters) => Booking,
-): PaymentOperation<{ payment: Payment | null; counters: Counters }> {
+  conclude: (
+    account: Account,
+    payment: Payment,
+    context: DecisionContext,
+    counters: AccountCounters,
+  ) => PaymentWithEffects,
+): PaymentOperation<{ payment: Payment | null; counters: AccountCounters }> {
   return {
     reads: { payment: readPayment({ id }), counters: readCounters },
     decide(account, { payment, counters }, context) {
@@ -155,14 +164,14 @@ function conclusion(
 }
 
 function arrival(account: Account, payment: Payment, to: Book): Effect[] {
-  const postings = between(-payment.amountCents, { from: 'in_flight', to });
+  const postings = doubleEntry(-payment.amountCents, { from: 'in_flight', to });
 
   return [...bookStep(account, 'settle', payment, postings), endFollowUp(payment)];
 }
 
 function giveBack(
   account: Account,
-  counters: Counters,
+  counters: AccountCounters,
   payment: Payment,
   step: 'release' | 'reverse',
   from: Book,
@@ -173,7 +182,7 @@ function giveBack(
   return {
     pot,
     effects: [
-      ...bookStep(account, step, payment, between(amountCents, { from, to: pot })),
+      ...bookStep(account, step, payment, doubleEntry(amountCents, { from, to: pot })),
       saveSpending(spendingWithout(counters, amountCents, dayOf(new Date(payment.createdAt)))),
     ],
   };

@@ -1,10 +1,10 @@
 import type { MoveCause } from '@pots/contract';
 import { potOf, type Account } from '../ledger/account.ts';
-import type { Context } from '../ledger/operation.ts';
-import { between, bookStep } from './books.ts';
+import type { DecisionContext } from '../ledger/operation.ts';
+import { doubleEntry, bookStep } from './books.ts';
 import { obstacleInPot } from './checks.ts';
 import { newPayment, type Payment, type PaymentDecision, type PaymentFacts } from './payment.ts';
-import { created } from './store.ts';
+import { saveNewPayment } from './store.ts';
 
 interface Move {
   fromPotId: string;
@@ -17,7 +17,7 @@ export function moveBetweenPots(
   account: Account,
   { fromPotId, toPotId, amountCents }: Move,
   facts: PaymentFacts,
-  context: Context,
+  context: DecisionContext,
 ): PaymentDecision {
   const from = potOf(account, fromPotId);
   const to = potOf(account, toPotId);
@@ -32,7 +32,10 @@ export function moveBetweenPots(
   const sides = { potId: from.id, amountCents: -amountCents, toPotId, arrivalId: context.newId() };
   const move = newPayment(account, { ...facts, ...sides }, context);
 
-  return created(move, ...bookStep(account, 'move', move, between(amountCents, { from, to })));
+  return saveNewPayment(
+    move,
+    ...bookStep(account, 'move', move, doubleEntry(amountCents, { from, to })),
+  );
 }
 
 /** The facts of a move that belongs to a payment. */

@@ -1,6 +1,6 @@
 import type { Day, FailureReason, TransactionKind, TransactionState } from '@pots/contract';
 import type { Account } from '../ledger/account.ts';
-import type { Context, Decision, Effect, Operation } from '../ledger/operation.ts';
+import type { DecisionContext, Decision, Effect, Operation } from '../ledger/operation.ts';
 
 /** The record of one payment or move, as it stands. The wire's `Transaction` is derived from it. */
 export interface Payment {
@@ -55,7 +55,7 @@ export type PaymentFacts = Pick<Payment, 'kind' | 'idempotencyKey'> & Partial<Pa
 export function newPayment(
   account: Account,
   facts: PaymentFacts & Pick<Payment, 'potId' | 'amountCents'>,
-  { now, newId }: Context,
+  { now, newId }: DecisionContext,
 ): Payment {
   return {
     id: newId(),
@@ -89,7 +89,7 @@ export type PaymentOperation<Found = object> = Operation<Payment, Found>;
 export type PaymentDecision = Decision<Payment>;
 
 /** A decision that was not a refusal. */
-export interface Booking {
+export interface PaymentWithEffects {
   payment: Payment;
   effects: Effect[];
 }

@@ -2,7 +2,7 @@ import { asEffect, defineRead, type Effect } from '../ledger/operation.ts';
 import { oneRow } from '../platform/database/bulk-read.ts';
 import { defineInsert, defineUpdate } from '../platform/database/bulk-write.ts';
 import { selectList, type Columns } from '../platform/database/columns.ts';
-import type { Booking, Payment } from './payment.ts';
+import type { PaymentWithEffects, Payment } from './payment.ts';
 
 const CHANGING_COLUMNS = {
   state: 'transaction_state',
@@ -43,16 +43,16 @@ const insert = asEffect(defineInsert<Payment>('payments', PAYMENT_COLUMNS));
 const update = asEffect(defineUpdate<PaymentChanges>('payments', CHANGING_COLUMNS));
 
 /** Saves a new payment, along with what else it does. */
-export function created(payment: Payment, ...effects: Effect[]): Booking {
+export function saveNewPayment(payment: Payment, ...effects: Effect[]): PaymentWithEffects {
   return { payment, effects: [insert(payment), ...effects] };
 }
 
 /** Saves a change to a payment, along with what else it does. A field that is not saved does not compile. */
-export function changed(
+export function saveChangedPayment(
   before: Payment,
   changes: Partial<PaymentChanges>,
   ...effects: Effect[]
-): Booking {
+): PaymentWithEffects {
   const payment = { ...before, ...changes };
 
   return { payment, effects: [update(payment), ...effects] };

@@ -108,7 +108,7 @@ async function checkBalances({ residents }: Town, promised: Booking[]): Promise<
 }
 
 async function listedForOperators(db: Database): Promise<string[]> {
-  const listed = await db.selectFrom('exceptions').select(['kind', 'reference']).execute();
+  const listed = await db.selectFrom('cases').select(['kind', 'reference']).execute();
 
   return listed.map(({ kind, reference }) => `${reference} is listed for operators as ${kind}`);
 }

@@ -65,12 +65,12 @@ async function valuesInPlaceOf(good: unknown, seed: number): Promise<unknown[]> 
 }
 
 function bytesNear(good: Uint8Array): fc.Arbitrary<Uint8Array> {
-  const place = fc.nat(good.length - 1);
+  const position = fc.nat(good.length - 1);
 
   return fc.oneof(
     fc.uint8Array(),
-    place.map((end) => good.slice(0, end)),
-    fc.tuple(place, fc.nat(255)).map(([at, byte]) => good.with(at, byte)),
+    position.map((end) => good.slice(0, end)),
+    fc.tuple(position, fc.nat(255)).map(([at, byte]) => good.with(at, byte)),
   );
 }
 

@@ -1,6 +1,6 @@
 import { basename, dirname } from 'node:path/posix';
 import type { AccountState } from '@pots/contract';
-import { listForOperators } from '@pots/server/payments/cases.ts';
+import { openCase } from '@pots/server/payments/cases.ts';
 import { landlord } from '../../harness/samples.ts';
 import type { TestCustomer } from '../../harness/test-customer.ts';
 import { TestOperator } from '../../harness/test-operator.ts';
@@ -161,7 +161,7 @@ async function stuckPayment({ bank, customer }: Office, ourPayee?: TestCustomer)
   const { id } = await customer.transfer({ ...landlord, iban, potId, amountCents: 1_00 });
 
   const kind = ourPayee ? 'stuck_between_customers' : 'stuck_payment';
-  await listForOperators(bank.server.bank, { kind, reference: id, accountId, detail: 'Stuck' });
+  await openCase(bank.server.bank, { kind, reference: id, accountId, detail: 'Stuck' });
 
-  return newestId(bank, 'exceptions');
+  return newestId(bank, 'cases');
 }

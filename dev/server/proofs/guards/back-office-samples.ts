@@ -95,7 +95,7 @@ const samples: Record<string, (office: Office) => VisitSample | Promise<VisitSam
     const refund = { type: 'refund', id: randomUUID(), amountCents: 1_00 } as const;
     await bank.cardNetwork.tellPots({ ...refund, ...unknownCard });
 
-    return { parameter: await newestId(bank, 'exceptions') };
+    return { parameter: await newestId(bank, 'cases') };
   },
 
   async '/admin/rates/:id'({ bank, operator }) {
@@ -143,7 +143,7 @@ export function nextRate(): { annualPercent: string; validFrom: string } {
 
 export async function newestId(
   { db }: TestBank,
-  table: 'identitySubmissions' | 'recoveries' | 'exceptions' | 'interestRates',
+  table: 'identitySubmissions' | 'recoveries' | 'cases' | 'interestRates',
 ): Promise<string> {
   const rows = await db.selectFrom(table).select('id').orderBy('id').execute();
 

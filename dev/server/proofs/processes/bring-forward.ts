@@ -1,10 +1,15 @@
 import type { Bank } from '@pots/server/bank/bank.ts';
+import { CONFIRM_IDEAL_PAYMENTS } from '@pots/server/banking/ideal/confirm-payments.ts';
+import {
+  DELIVER_TRANSFERS,
+  SEND_TRANSFERS,
+} from '@pots/server/banking/transfers/send-transfers.ts';
 import { MINUTE_MS, SECOND_MS } from '@pots/server/platform/clock.ts';
 import { sql } from 'kysely';
 import pRetry from 'p-retry';
 import { fromKysely } from 'pg-boss';
 
-const TASKS = ['send-transfers', 'deliver-transfers', 'confirm-ideal-payments'] as const;
+const TASKS = [SEND_TRANSFERS, DELIVER_TRANSFERS, CONFIRM_IDEAL_PAYMENTS] as const;
 const PACE = { retries: Infinity, minTimeout: 200, maxTimeout: SECOND_MS, maxRetryTime: MINUTE_MS };
 
 /**

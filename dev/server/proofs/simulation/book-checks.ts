@@ -34,7 +34,7 @@ export async function checkBooks(stage: Stage, customers: Customer[]): Promise<v
 /** No provider has contradicted itself or made a payment up, and no money has gone unnoticed. */
 async function checkOperatorsList({ bank, tally }: Stage, customers: Customer[]): Promise<void> {
   const listed = await bank.db
-    .selectFrom('exceptions')
+    .selectFrom('cases')
     .select(['kind', 'reference', 'detail', 'accountId'])
     .execute();
 

@@ -1,3 +1,4 @@
+import { DELIVER_TRANSFERS } from '@pots/server/banking/transfers/send-transfers.ts';
 import { runTask } from '@pots/server/features.ts';
 import { splitOf } from './actions/saving.ts';
 import { attempt } from './attempt.ts';
@@ -15,7 +16,7 @@ export interface Delivery {
 
 /** Apart from the other background work, because a split depends on what its pots hold by then. */
 export async function deliverTransfers({ bank, deliveries, tally }: Stage): Promise<void> {
-  await runTask(bank.server.bank, 'deliver-transfers');
+  await runTask(bank.server.bank, DELIVER_TRANSFERS);
 
   for (const delivery of deliveries.splice(0)) {
     const { payer, payee, payment } = delivery;

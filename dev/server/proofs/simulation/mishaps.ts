@@ -130,7 +130,7 @@ async function raceResolution(customer: Customer, request: KeyedAttempt): Promis
 
 /** It replaces a random one, so that some keys come again after weeks. */
 function remember({ earlierRequests, random }: Customer, request: KeyedAttempt): void {
-  const place = random.between(0, REMEMBERED_REQUESTS - 1);
+  const slot = random.between(0, REMEMBERED_REQUESTS - 1);
 
-  earlierRequests[Math.min(place, earlierRequests.length)] = request;
+  earlierRequests[Math.min(slot, earlierRequests.length)] = request;
 }

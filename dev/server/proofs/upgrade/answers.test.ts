@@ -46,8 +46,8 @@ test('a request that is sent again has its first outcome, and does nothing', asy
 });
 
 test('so does a provider’s message, which is not listed again either', async ({ bank, phone }) => {
-  const exceptions = bank.db.selectFrom('exceptions').select('id').orderBy('id');
-  const listed = await exceptions.execute();
+  const cases = bank.db.selectFrom('cases').select('id').orderBy('id');
+  const listed = await cases.execute();
 
   for (const callback of await recorded('callbacks')) {
     if (callback.from === 'otherBank') await bank.otherBank.tellPots(callback.message);
@@ -55,10 +55,10 @@ test('so does a provider’s message, which is not listed again either', async (
   }
 
   await expectSameAnswers(phone, await recorded('reads'));
-  expect(await exceptions.execute()).toEqual(listed);
+  expect(await cases.execute()).toEqual(listed);
 });
 
-test('operators see the same photos, exceptions and audit log', async ({ bank }) => {
+test('operators see the same photos, cases and audit log', async ({ bank }) => {
   const operator = await bank.signedInOperator();
 
   for (const [path, sha256] of Object.entries(kept.photos)) {

@@ -10,7 +10,7 @@ const MENU = {
   '/admin/identity': 'Identity',
   '/admin/recoveries': 'Recoveries',
   '/admin/customers': 'Customers',
-  '/admin/exceptions': 'Exceptions',
+  '/admin/exceptions': 'Cases',
   '/admin/rates': 'Rate',
   '/admin/promotions': 'Promotions',
   '/admin/books': 'Books',

@@ -3,7 +3,7 @@ import type { FastifyInstance, FastifyRequest } from 'fastify';
 import { html } from 'hono/html';
 import { z } from 'zod';
 import type { Bank } from '../../bank/bank.ts';
-import type { Desk } from '../../identity/audit/audit-log.ts';
+import type { OperatorContext } from '../../identity/audit/audit-log.ts';
 import type { Operator } from '../../identity/operators/sessions.ts';
 import { checked } from '../../platform/http/problems.ts';
 import { emptyForm, submitForm, type Form } from './forms.ts';
@@ -13,7 +13,7 @@ import { inTurn, versionOf } from './versions.ts';
 
 /** One request by a signed-in operator. */
 export interface Visit {
-  desk: Desk;
+  context: OperatorContext;
   /** The `:id` in the path, where it has one. */
   id: string;
   query: unknown;
@@ -58,9 +58,9 @@ const versionSchema = z.looseObject({ _version: z.string().optional() });
 
 export function routesOn(http: FastifyInstance, bank: Bank): Routes {
   function visitOf(request: FastifyRequest): Visit {
-    const desk = { ...bank, operatorId: request.getDecorator<Operator>('operator').id };
+    const context = { ...bank, operatorId: request.getDecorator<Operator>('operator').id };
 
-    return { desk, id: checked(pathSchema, request.params).id, query: request.query };
+    return { context, id: checked(pathSchema, request.params).id, query: request.query };
   }
 
   return {

@@ -10,8 +10,8 @@ import type { Section } from '../pages/section.ts';
 const pageSchema = z.object({ before: z.coerce.number().int().optional() });
 
 export const auditLogSection: Section = (routes) => {
-  routes.page('/audit-log', async ({ desk, query }) => {
-    const entries = await readAuditLog(desk, checked(pageSchema, query));
+  routes.page('/audit-log', async ({ context, query }) => {
+    const entries = await readAuditLog(context, checked(pageSchema, query));
     const last = entries[limits.pageRows - 1];
 
     return {

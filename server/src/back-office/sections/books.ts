@@ -25,16 +25,16 @@ export const booksSection: Section = (routes) => {
   routes.page('/books', booksPage);
 };
 
-const booksPage: Draw = async ({ desk }) => {
-  const reconciliation = await lastReconciliation(desk.db);
+const booksPage: Draw = async ({ context }) => {
+  const reconciliation = await lastReconciliation(context.db);
 
   return {
     title: 'Books',
     body: html`<h1>Books</h1>
       ${reconciliationResult(reconciliation)}
-      ${trialBalanceTable(await trialBalance(desk.db, reconciliation))}
+      ${trialBalanceTable(await trialBalance(context.db, reconciliation))}
       <h2>Last interest runs</h2>
-      ${table(await latestRuns(desk.db, 10), 'The first run follows the first midnight.', {
+      ${table(await latestRuns(context.db, 10), 'The first run follows the first midnight.', {
         Run: ({ kind, day }) => `${inWords(kind)} of ${date(day)}`,
         Accounts: ({ accounts }) => accounts,
         Started: ({ startedAt }) => time(startedAt),
@@ -42,7 +42,7 @@ const booksPage: Draw = async ({ desk }) => {
           finishedAt ? time(finishedAt) : badge('warning', 'Under way'),
       })}
       <h2>Failed jobs</h2>
-      ${table(await recentFailures(desk), 'No job failed in the last seven days.', {
+      ${table(await recentFailures(context), 'No job failed in the last seven days.', {
         'Job, which tries again by itself': ({ task, message }) =>
           html`${inWords(task)} <small>${message}</small>`,
         Times: ({ times }) => times,

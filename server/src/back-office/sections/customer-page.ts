@@ -37,22 +37,22 @@ const STATE_FORMS = {
 
 export const customerPage: FormPage = {
   // Not the balance: an account that is being emptied must not slip away from its block.
-  subject: async ({ desk, id }) => [
-    (await findCustomer(desk, id)).state,
-    await lastChangeByOperator(desk, id),
+  subject: async ({ context, id }) => [
+    (await findCustomer(context, id)).state,
+    await lastChangeByOperator(context, id),
   ],
   draw: drawCustomer,
 };
 
 async function drawCustomer(visit: FormVisit): Promise<Page> {
-  const { desk, id: customerId, form } = visit;
-  const customer = await findCustomer(desk, customerId);
-  const account = customer.accountId ? await readOverview(desk, customer.accountId) : undefined;
-  const [check] = await identityCases(desk, { customerId });
+  const { context, id: customerId, form } = visit;
+  const customer = await findCustomer(context, customerId);
+  const account = customer.accountId ? await readOverview(context, customer.accountId) : undefined;
+  const [check] = await identityCases(context, { customerId });
 
   return {
     title: fullName(customer),
-    body: html`<h1>${fullName(customer)} ${stateBadge(customer)}</h1>
+    body: html`<h1>${fullName(customer)} ${customerBadge(customer)}</h1>
       <div class="side-by-side">
         <section class="card stack">
           <h2>Details</h2>
@@ -63,11 +63,11 @@ async function drawCustomer(visit: FormVisit): Promise<Page> {
       </div>
       ${account && (await activity(visit, account.accountId))}
       <h2>What operators did</h2>
-      ${auditTable(await readAuditLog(desk, { customerId }))}`,
+      ${auditTable(await readAuditLog(context, { customerId }))}`,
   };
 }
 
-export function stateBadge({ state, kycState }: CustomerFile): Html {
+export function customerBadge({ state, kycState }: CustomerFile): Html {
   return badge(state === 'open' ? 'good' : 'warning', inWords(state ?? kycState));
 }
 
@@ -103,9 +103,9 @@ function stateForm({ state }: Overview, form: Form): Html {
   </form>`;
 }
 
-async function activity({ desk, query }: Visit, accountId: string): Promise<Html> {
+async function activity({ context, query }: Visit, accountId: string): Promise<Html> {
   const { cursor } = checked(z.object({ cursor: z.uuid().optional() }), query);
-  const { transactions, declines, nextCursor } = await readActivity(desk.db, accountId, {
+  const { transactions, declines, nextCursor } = await readActivity(context.db, accountId, {
     cursor,
     limit: ACTIVITY_ROWS,
   });

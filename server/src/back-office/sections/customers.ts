@@ -5,7 +5,7 @@ import { searchCustomers, setAccountState } from '../../banking/customers/custom
 import { checked } from '../../platform/http/problems.ts';
 import { field, table } from '../pages/parts.ts';
 import { requiredLine, type Draw, type Section } from '../pages/section.ts';
-import { customerPage, stateBadge } from './customer-page.ts';
+import { customerPage, customerBadge } from './customer-page.ts';
 
 const searchSchema = z.object({ q: z.string().default('') });
 const stateSchema = z.object({
@@ -20,16 +20,16 @@ export const customersSection: Section = (routes) => {
   routes.form(
     '/customers/:id',
     { schema: stateSchema, page: customerPage },
-    async ({ desk, id }, change) => {
-      await setAccountState(desk, id, change);
+    async ({ context, id }, change) => {
+      await setAccountState(context, id, change);
       return `/admin/customers/${id}`;
     },
   );
 };
 
-const searchPage: Draw = async ({ desk, query }) => {
+const searchPage: Draw = async ({ context, query }) => {
   const text = salvageText(checked(searchSchema, query).q, limits.emailLength);
-  const found = await searchCustomers(desk, text);
+  const found = await searchCustomers(context, text);
 
   return {
     title: 'Customers',
@@ -42,7 +42,7 @@ const searchPage: Draw = async ({ desk, query }) => {
         Name: (row) => html`<a href="/admin/customers/${row.id}">${fullName(row)}</a>`,
         'E-mail': ({ email }) => email,
         IBAN: ({ iban }) => iban && formatIban(iban),
-        State: stateBadge,
+        State: customerBadge,
       })}
       ${found.length === limits.pageRows && html`<p class="muted">Only ${found.length} are shown. Search more precisely to find others.</p>`}`,
   };

@@ -2,7 +2,7 @@ import { fullName, limits, type PhotoKind } from '@pots/contract';
 import { html } from 'hono/html';
 import type { CustomerFile } from '../../banking/customers/customers.ts';
 import { rejectionReasons } from '../../identity/onboarding/rejection-reasons.ts';
-import type { IdentityCase, Submission } from '../../identity/onboarding/review.ts';
+import type { IdentityCase, IdentitySubmission } from '../../identity/onboarding/review.ts';
 import type { Form } from '../pages/forms.ts';
 import type { Html } from '../pages/html.ts';
 import { badge, facts, field, notice, time, unsentText } from '../pages/parts.ts';
@@ -33,7 +33,7 @@ export function caseBody({ identityCase, earlier, namesakes }: Dossier, form: Fo
     ${!decision && html`<div class="side-by-side">${approveForm(form)} ${rejectForm(identityCase, form)}</div>`}`;
 }
 
-export function attemptBadge({ attempt }: Submission): Html | undefined {
+export function attemptBadge({ attempt }: IdentitySubmission): Html | undefined {
   return attempt > 1 ? badge('warning', 'Second try') : undefined;
 }
 
@@ -50,7 +50,7 @@ export function decisionOf({
   );
 }
 
-function earlierNotice(earlier: IdentityCase, { details }: Submission): Html | undefined {
+function earlierNotice(earlier: IdentityCase, { details }: IdentitySubmission): Html | undefined {
   const now = personalFacts(details);
   const changes = Object.entries(personalFacts(earlier.details))
     .filter(([name, value]) => value !== now[name])
@@ -70,7 +70,7 @@ function namesakeNotice({ id, email }: CustomerFile): Html | undefined {
   );
 }
 
-export function submittedPhoto({ id }: Submission, kind: PhotoKind, title: string): Html {
+export function submittedPhoto({ id }: IdentitySubmission, kind: PhotoKind, title: string): Html {
   return photoCard(`/admin/identity/${id}/photos/${kind}`, title);
 }
 

@@ -47,16 +47,16 @@ export const identitySection: Section = (routes) => {
   routes.formPage('/identity/:id', casePage);
 
   for (const kind of photoKinds) {
-    routes.jpeg(`/identity/:id/photos/${kind}`, ({ desk, id }) =>
-      lookAtPhoto(desk, { submissionId: id, kind }),
+    routes.jpeg(`/identity/:id/photos/${kind}`, ({ context, id }) =>
+      lookAtPhoto(context, { submissionId: id, kind }),
     );
   }
 
   routes.form(
     '/identity/:id',
     { schema: verdictSchema, page: casePage },
-    async ({ desk, id }, verdict) => {
-      await decideIdentity(desk, id, verdict);
+    async ({ context, id }, verdict) => {
+      await decideIdentity(context, id, verdict);
 
       // Never straight to the next case, whose Approve would appear under the pointer.
       return `/admin/identity?decided=${id}`;
@@ -65,8 +65,8 @@ export const identitySection: Section = (routes) => {
 };
 
 const queuePage: Draw = async (visit) => {
-  const { length, front } = await identityQueue(visit.desk);
-  const now = visit.desk.clock.now();
+  const { length, front } = await identityQueue(visit.context);
+  const now = visit.context.clock.now();
 
   return {
     title: 'Identity checks',
@@ -89,19 +89,19 @@ const queuePage: Draw = async (visit) => {
 
 const casePage: FormPage = {
   // Its details and photos never change: a second try is a case of its own.
-  subject: async ({ desk, id }) => (await identityCases(desk, { id }))[0]?.decision,
+  subject: async ({ context, id }) => (await identityCases(context, { id }))[0]?.decision,
   draw: drawCase,
 };
 
-async function drawCase({ desk, id, form }: FormVisit): Promise<Page> {
-  const [identityCase] = await identityCases(desk, { id });
+async function drawCase({ context, id, form }: FormVisit): Promise<Page> {
+  const [identityCase] = await identityCases(context, { id });
   if (!identityCase) throw new Refusal('not_found');
 
   const { customerId, attempt, details } = identityCase;
-  const earlier = (await identityCases(desk, { customerId })).find(
+  const earlier = (await identityCases(context, { customerId })).find(
     (other) => other.attempt < attempt && other.decision === 'rejected',
   );
-  const namesakes = await namesakesOf(desk, customerId);
+  const namesakes = await namesakesOf(context, customerId);
 
   return {
     title: fullName(details),
@@ -109,9 +109,9 @@ async function drawCase({ desk, id, form }: FormVisit): Promise<Page> {
   };
 }
 
-async function lastDecision({ desk, query }: Visit): Promise<Html | undefined> {
+async function lastDecision({ context, query }: Visit): Promise<Html | undefined> {
   const { decided } = checked(z.object({ decided: z.uuid().optional() }), query);
-  const [decidedCase] = decided ? await identityCases(desk, { id: decided }) : [];
+  const [decidedCase] = decided ? await identityCases(context, { id: decided }) : [];
 
   return notice('good', decidedCase && decisionOf(decidedCase));
 }

@@ -1,6 +1,6 @@
 import { Refusal } from '@pots/contract';
 import { html } from 'hono/html';
-import type { Desk } from '../../identity/audit/audit-log.ts';
+import type { OperatorContext } from '../../identity/audit/audit-log.ts';
 import { allOperators, type ListedOperator } from '../../identity/operators/operators.ts';
 import type { Form } from '../pages/forms.ts';
 import type { Html } from '../pages/html.ts';
@@ -11,18 +11,18 @@ export const operatorPage: FormPage = {
   subject: operatorOf,
 
   async draw(visit) {
-    const { desk, form } = visit;
+    const { context, form } = visit;
     const operator = await operatorOf(visit);
     const { id, name, email, createdAt, disabledAt } = operator;
 
     return {
       title: name,
-      body: html`<h1>${name} ${accessBadge(operator, desk)}</h1>
+      body: html`<h1>${name} ${accessBadge(operator, context)}</h1>
         <div class="side-by-side">
           <section class="card stack">
             <h2>Details</h2>
             ${facts({ 'E-mail': email, Joined: time(createdAt), Disabled: disabledAt && time(disabledAt) })}
-            ${canBeDisabled(operator, desk) && html`<a href="/admin/operators/${id}/disable">Disable this operator</a>`}
+            ${canBeDisabled(operator, context) && html`<a href="/admin/operators/${id}/disable">Disable this operator</a>`}
           </section>
           ${disabledAt ? enableForm(operator, form) : resetForm(operator, form)}
         </div>`,
@@ -35,7 +35,7 @@ export const disablingPage: FormPage = {
 
   async draw(visit) {
     const operator = await operatorOf(visit);
-    if (!canBeDisabled(operator, visit.desk)) return operatorPage.draw(visit);
+    if (!canBeDisabled(operator, visit.context)) return operatorPage.draw(visit);
 
     return {
       title: 'Disable an operator',
@@ -54,20 +54,26 @@ export const disablingPage: FormPage = {
   },
 };
 
-export function accessBadge({ id, disabledAt }: ListedOperator, { operatorId }: Desk): Html {
+export function accessBadge(
+  { id, disabledAt }: ListedOperator,
+  { operatorId }: OperatorContext,
+): Html {
   if (disabledAt) return badge('neutral', 'Disabled');
 
   return badge('good', id === operatorId ? 'You' : 'Enabled');
 }
 
-async function operatorOf({ desk, id }: Visit): Promise<ListedOperator> {
-  const [operator] = await allOperators(desk.db, { id });
+async function operatorOf({ context, id }: Visit): Promise<ListedOperator> {
+  const [operator] = await allOperators(context.db, { id });
   if (!operator) throw new Refusal('not_found');
 
   return operator;
 }
 
-function canBeDisabled({ id, disabledAt }: ListedOperator, { operatorId }: Desk): boolean {
+function canBeDisabled(
+  { id, disabledAt }: ListedOperator,
+  { operatorId }: OperatorContext,
+): boolean {
   return !disabledAt && id !== operatorId;
 }
 

@@ -18,30 +18,30 @@ export const operatorsSection: Section = (routes) => {
   routes.formPage('/operators/:id', operatorPage);
   routes.formPage('/operators/:id/disable', disablingPage);
 
-  routes.form('/operators', { schema: noFields, page: listPage }, async ({ desk }) =>
+  routes.form('/operators', { schema: noFields, page: listPage }, async ({ context }) =>
     linkPage(
       'Invitation link',
       'It makes one new operator. To let a disabled one back in, or to reset a password, open their name in the list instead.',
-      await inviteOperator(desk),
+      await inviteOperator(context),
     ),
   );
 
   routes.form(
     '/operators/:id/password-reset',
     { schema: noFields, page: operatorPage },
-    async ({ desk, id }) =>
+    async ({ context, id }) =>
       linkPage(
         'Password link',
         'With a code that we e-mail them, it lets them choose a new password.',
-        await offerPasswordReset(desk, id),
+        await offerPasswordReset(context, id),
       ),
   );
 
   routes.form(
     '/operators/:id/disable',
     { schema: noFields, page: disablingPage },
-    async ({ desk, id }) => {
-      await disableOperator(desk, id);
+    async ({ context, id }) => {
+      await disableOperator(context, id);
       return LIST;
     },
   );
@@ -49,8 +49,8 @@ export const operatorsSection: Section = (routes) => {
   routes.form(
     '/operators/:id/enable',
     { schema: noFields, page: operatorPage },
-    async ({ desk, id }) => {
-      await enableOperator(desk, id);
+    async ({ context, id }) => {
+      await enableOperator(context, id);
       return LIST;
     },
   );
@@ -59,17 +59,17 @@ export const operatorsSection: Section = (routes) => {
 const listPage: FormPage = {
   subject: nothingYet,
 
-  draw: async ({ desk, form }) => ({
+  draw: async ({ context, form }) => ({
     title: 'Operators',
     body: html`<div class="row">
         <h1 class="grow">Operators</h1>
         <form method="post">${form.hidden} <button>Invite an operator</button></form>
       </div>
-      ${table(await allOperators(desk.db), '', {
+      ${table(await allOperators(context.db), '', {
         Name: ({ id, name, email }) =>
           html`<a href="${LIST}/${id}">${name}</a> <small>${email}</small>`,
         Joined: ({ createdAt }) => time(createdAt),
-        Access: (operator) => accessBadge(operator, desk),
+        Access: (operator) => accessBadge(operator, context),
       })}`,
   }),
 };

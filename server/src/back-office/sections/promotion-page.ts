@@ -14,8 +14,8 @@ import { nothingYet, type FormPage } from '../pages/section.ts';
 export const newPromotionPage: FormPage = {
   subject: nothingYet,
 
-  draw({ desk, form }) {
-    const startsAt = desk.clock.now();
+  draw({ context, form }) {
+    const startsAt = context.clock.now();
     const endsAt = after(startsAt, 30 * DAY_MS);
 
     return {
@@ -30,10 +30,10 @@ export const newPromotionPage: FormPage = {
 };
 
 export const promotionPage: FormPage = {
-  subject: ({ desk, id }) => findPromotion(desk, id),
+  subject: ({ context, id }) => findPromotion(context, id),
 
-  async draw({ desk, id, form }) {
-    const promotion = await findPromotion(desk, id);
+  async draw({ context, id, form }) {
+    const promotion = await findPromotion(context, id);
     const address = `/admin/promotions/${id}`;
     const isPublished = promotion.state === 'published';
 
@@ -49,7 +49,7 @@ export const promotionPage: FormPage = {
     return {
       title: promotion.title,
       body: html`<div class="row">
-          <h1 class="grow">${promotion.title} ${stateBadge(promotion, desk.clock.now())}</h1>
+          <h1 class="grow">${promotion.title} ${promotionBadge(promotion, context.clock.now())}</h1>
           ${isPublished && endForm}
         </div>
         ${preview(promotion)}
@@ -61,7 +61,7 @@ export const promotionPage: FormPage = {
   },
 };
 
-export function stateBadge({ state, startsAt, endsAt }: PromotionRow, now: Date): Html {
+export function promotionBadge({ state, startsAt, endsAt }: PromotionRow, now: Date): Html {
   if (state === 'draft') return badge('neutral', 'Draft');
   if (state === 'ended' || endsAt < now) return badge('neutral', 'Ended');
 

@@ -10,7 +10,7 @@ import {
 import { fromBankTime } from '../../platform/calendar.ts';
 import { table, time } from '../pages/parts.ts';
 import { noFields, type Draw, type Section } from '../pages/section.ts';
-import { newPromotionPage, promotionPage, stateBadge } from './promotion-page.ts';
+import { newPromotionPage, promotionPage, promotionBadge } from './promotion-page.ts';
 
 const LIST = '/admin/promotions';
 const BODY_LENGTH = 1000;
@@ -80,41 +80,41 @@ export const promotionsSection: Section = (routes) => {
   routes.form(
     '/promotions/new',
     { schema: contentSchema, page: newPromotionPage },
-    async ({ desk }, content) => `${LIST}/${await draftPromotion(desk, content)}`,
+    async ({ context }, content) => `${LIST}/${await draftPromotion(context, content)}`,
   );
 
-  routes.form('/promotions/:id', contentForm, async ({ desk, id }, content) => {
-    await changePromotion(desk, id, content);
+  routes.form('/promotions/:id', contentForm, async ({ context, id }, content) => {
+    await changePromotion(context, id, content);
     return `${LIST}/${id}`;
   });
 
-  routes.form('/promotions/:id/published', contentForm, async ({ desk, id }, content) => {
-    await changePromotion(desk, id, { ...content, state: 'published' });
+  routes.form('/promotions/:id/published', contentForm, async ({ context, id }, content) => {
+    await changePromotion(context, id, { ...content, state: 'published' });
     return LIST;
   });
 
   routes.form(
     '/promotions/:id/ended',
     { schema: noFields, page: promotionPage },
-    async ({ desk, id }) => {
-      await changePromotion(desk, id, { state: 'ended' });
+    async ({ context, id }) => {
+      await changePromotion(context, id, { state: 'ended' });
       return LIST;
     },
   );
 };
 
-const listPage: Draw = async ({ desk }) => ({
+const listPage: Draw = async ({ context }) => ({
   title: 'Promotions',
   body: html`<div class="row">
       <h1 class="grow">Promotions</h1>
       <a class="button" href="${LIST}/new">Write a promotion</a>
     </div>
-    ${table(await allPromotions(desk), 'No promotions yet.', {
+    ${table(await allPromotions(context), 'No promotions yet.', {
       Title: ({ id, title, translations }) =>
         html`<a href="${LIST}/${id}">${title}</a>
           <small>${translations.nl?.title ?? 'Not translated'}</small>`,
       Start: ({ startsAt }) => time(startsAt),
       End: ({ endsAt }) => time(endsAt),
-      State: (promotion) => stateBadge(promotion, desk.clock.now()),
+      State: (promotion) => promotionBadge(promotion, context.clock.now()),
     })}`,
 });

@@ -1,6 +1,6 @@
 import { addDays } from '@pots/contract';
 import { html } from 'hono/html';
-import type { RateChange } from '../../banking/interest/letters.ts';
+import type { RateChange } from '../../banking/interest/emails.ts';
 import { previewRate } from '../../banking/interest/rate-changes.ts';
 import { rateOn, type Rate } from '../../banking/interest/rates.ts';
 import { today } from '../../platform/clock.ts';
@@ -9,10 +9,10 @@ import type { Page } from '../pages/page.ts';
 import { date, facts, field, hiddenField, notice, percent } from '../pages/parts.ts';
 import type { FormVisit } from '../pages/section.ts';
 
-export async function drawPreview({ desk, form }: FormVisit, change: RateChange): Promise<Page> {
+export async function drawPreview({ context, form }: FormVisit, change: RateChange): Promise<Page> {
   const { annualPercent, validFrom } = change;
-  const { beforeCents, afterCents, replaced, jumpsFrom } = await previewRate(desk, change);
-  const startsToday = validFrom === today(desk.clock);
+  const { beforeCents, afterCents, replaced, jumpsFrom } = await previewRate(context, change);
+  const startsToday = validFrom === today(context.clock);
 
   return {
     title: 'Preview',
@@ -40,10 +40,10 @@ export async function drawPreview({ desk, form }: FormVisit, change: RateChange)
 }
 
 export async function drawWithdrawal(
-  { desk, form }: FormVisit,
+  { context, form }: FormVisit,
   { id, annualPercent, validFrom }: Rate,
 ): Promise<Page> {
-  const instead = await rateOn(desk.db, addDays(validFrom, -1));
+  const instead = await rateOn(context.db, addDays(validFrom, -1));
 
   return {
     title: 'Withdraw a rate',

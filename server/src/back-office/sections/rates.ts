@@ -36,8 +36,8 @@ export const ratesSection: Section = (routes) => {
   routes.form(
     '/rates/schedule',
     { schema: scheduleSchema, page: previewPage },
-    async ({ desk }, change) => {
-      await scheduleRate(desk, change);
+    async ({ context }, change) => {
+      await scheduleRate(context, change);
       return LIST;
     },
   );
@@ -45,15 +45,15 @@ export const ratesSection: Section = (routes) => {
   routes.form(
     '/rates/:id/withdraw',
     { schema: noFields, page: withdrawalPage },
-    async ({ desk, id }) => {
-      await withdrawRate(desk, id);
+    async ({ context, id }) => {
+      await withdrawRate(context, id);
       return LIST;
     },
   );
 };
 
 // What a change means depends on the rates around it.
-const subject: FormPage['subject'] = ({ desk }) => allRates(desk.db);
+const subject: FormPage['subject'] = ({ context }) => allRates(context.db);
 
 const ratesPage: FormPage = { subject, draw: drawRates };
 
@@ -73,18 +73,18 @@ const previewPage: FormPage = {
 const withdrawalPage: FormPage = {
   subject,
   async draw(visit) {
-    const { desk, id } = visit;
-    const rate = await findRate(desk.db, { id });
+    const { context, id } = visit;
+    const rate = await findRate(context.db, { id });
 
-    return rate && rate.validFrom >= today(desk.clock)
+    return rate && rate.validFrom >= today(context.clock)
       ? drawWithdrawal(visit, rate)
       : drawRates(visit);
   },
 };
 
-async function drawRates({ desk, form }: FormVisit): Promise<Page> {
-  const day = today(desk.clock);
-  const rates = await allRates(desk.db);
+async function drawRates({ context, form }: FormVisit): Promise<Page> {
+  const day = today(context.clock);
+  const rates = await allRates(context.db);
   const current = rates.find(({ validFrom }) => validFrom <= day);
 
   return {

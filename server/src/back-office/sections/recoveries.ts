@@ -17,23 +17,25 @@ const decisionSchema = z.object({ decision: z.enum(['approved', 'rejected']) });
 export const recoveriesSection: Section = (routes) => {
   routes.page('/recoveries', queuePage);
   routes.formPage('/recoveries/:id', casePage);
-  routes.jpeg('/recoveries/:id/selfie', ({ desk, id }) => lookAtPhoto(desk, { recoveryId: id }));
+  routes.jpeg('/recoveries/:id/selfie', ({ context, id }) =>
+    lookAtPhoto(context, { recoveryId: id }),
+  );
 
   routes.form(
     '/recoveries/:id',
     { schema: decisionSchema, page: casePage },
-    async ({ desk, id }, { decision }) => {
-      await decideRecovery(desk, id, decision);
+    async ({ context, id }, { decision }) => {
+      await decideRecovery(context, id, decision);
       return '/admin/recoveries';
     },
   );
 };
 
-const queuePage: Draw = async ({ desk }) => ({
+const queuePage: Draw = async ({ context }) => ({
   title: 'Recoveries',
   body: html`<h1>Recoveries</h1>
     <p class="muted">Customers who are locked out, and have sent a new selfie.</p>
-    ${table(await recoveryQueue(desk), 'Nobody is waiting.', {
+    ${table(await recoveryQueue(context), 'Nobody is waiting.', {
       Name: ({ id, customerName }) => html`<a href="/admin/recoveries/${id}">${customerName}</a>`,
       'Asks for': requestOf,
       Submitted: ({ submittedAt }) => time(submittedAt),
@@ -41,14 +43,14 @@ const queuePage: Draw = async ({ desk }) => ({
 });
 
 const casePage: FormPage = {
-  subject: async ({ desk, id }) => requestOf(await findRecovery(desk, id)),
+  subject: async ({ context, id }) => requestOf(await findRecovery(context, id)),
   draw: drawCase,
 };
 
-async function drawCase({ desk, id, form }: FormVisit): Promise<Page> {
-  const recovery = await findRecovery(desk, id);
+async function drawCase({ context, id, form }: FormVisit): Promise<Page> {
+  const recovery = await findRecovery(context, id);
   const { customerId, customerName, change, lastSeenAt } = recovery;
-  const [onFile] = await identityCases(desk, { customerId });
+  const [onFile] = await identityCases(context, { customerId });
 
   return {
     title: customerName,

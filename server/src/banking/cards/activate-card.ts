@@ -18,9 +18,9 @@ export const activateCard: Handler<'activateCard'> = async (
 
   // Without the PIN: its hash is stored, and four digits are easily found from a hash.
   const request = { cardId, last4, idempotencyKey };
-  const once = keyOfRequest('activateCard', request);
+  const key = keyOfRequest('activateCard', request);
 
-  await changeOnce(bank.db, accountId, once, async (transaction) => {
+  await changeOnce(bank.db, accountId, key, async (transaction) => {
     // It may have been reported lost while the processor was answering.
     const card = await findCard(transaction, { accountId, cardId });
     if (card.state === 'blocked') throw new Refusal('card_blocked');

@@ -2,8 +2,8 @@ import type { RefusalCode } from '@pots/contract';
 import type { FastifyInstance } from 'fastify';
 import type { Bank } from '../../bank/bank.ts';
 import type { Outcome } from '../../ledger/operation.ts';
-import { refuse } from '../../payments/booking.ts';
-import { listForOperators } from '../../payments/cases.ts';
+import { refuseUnderKey } from '../../payments/booking.ts';
+import { openCase } from '../../payments/cases.ts';
 import type { Payment } from '../../payments/payment.ts';
 import { euros } from '../../platform/euros.ts';
 import { checked } from '../../platform/http/problems.ts';
@@ -41,7 +41,7 @@ async function book(bank: Bank, message: CardMessage): Promise<Outcome<Payment>>
     // Declines it ahead if it has yet to arrive. Only one that we approved has anything to reverse.
     const authorisation = await bank.ledger.submit(
       accountId,
-      refuse(key, 'idempotency_key_voided'),
+      refuseUnderKey(key, 'idempotency_key_voided'),
     );
     if (authorisation.refusal) return authorisation;
   }
@@ -61,7 +61,7 @@ async function listUnbooked(
   const amountCents = message.amountCents ?? 0;
   const isUnknown = refusal === 'not_found';
 
-  await listForOperators(bank, {
+  await openCase(bank, {
     kind: isUnknown ? 'unknown_card' : 'contradicting_card_message',
     reference: referenceOf(message),
     detail: `A ${type} of ${euros(amountCents)} for card ${cardId} was not booked.`,

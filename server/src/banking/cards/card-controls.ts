@@ -18,9 +18,9 @@ export const freezeCard: Handler<'freezeCard'> = async (bank, { cardId }, { acco
 /** Once for each key, so that a signed request that is sent again undoes no later freeze. */
 export const unfreezeCard: Handler<'unfreezeCard'> = async (bank, input, { accountId }) => {
   const which = { accountId, cardId: input.cardId };
-  const once = keyOfRequest('unfreezeCard', input);
+  const key = keyOfRequest('unfreezeCard', input);
 
-  await changeOnce(bank.db, accountId, once, async (transaction) => {
+  await changeOnce(bank.db, accountId, key, async (transaction) => {
     const card = await findCard(transaction, which);
     refuseUnlessInUse(card);
 

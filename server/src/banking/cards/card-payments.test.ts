@@ -229,11 +229,7 @@ test('a repayment goes to the oldest debt first, and each payment says how much 
 
 test('a debt is listed for operators after 14 days, once', async ({ bank, card }) => {
   const listed = () =>
-    bank.db
-      .selectFrom('exceptions')
-      .select('kind')
-      .where('accountId', '=', card.accountId)
-      .execute();
+    bank.db.selectFrom('cases').select('kind').where('accountId', '=', card.accountId).execute();
   await bank.cardNetwork.tellPots({
     ...card,
     type: 'settlement',

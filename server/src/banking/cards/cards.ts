@@ -9,6 +9,8 @@ import type { Database } from '../../platform/database/database.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import { payingPotId } from './operations/card-payment.ts';
 
+export const INFORM_CARD_PROCESSOR = 'inform-card-processor';
+
 export type CardRow = Selectable<Tables['cards']>;
 type Change = Updateable<Tables['cards']>;
 
@@ -107,5 +109,5 @@ export async function blockCardOf(
     .where('state', '<>', 'blocked')
     .execute();
 
-  await jobs.wake('inform-card-processor', fromKysely(transaction));
+  await jobs.wake(INFORM_CARD_PROCESSOR, fromKysely(transaction));
 }

@@ -1,6 +1,6 @@
 import { sql } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
-import { listForOperators } from '../../payments/cases.ts';
+import { openCase } from '../../payments/cases.ts';
 import { today } from '../../platform/clock.ts';
 import { euros } from '../../platform/euros.ts';
 
@@ -11,7 +11,7 @@ export async function listOldDebts(bank: Bank): Promise<void> {
   const reference = sql<string>`accounts.iban || ' since ' || owed_since`;
 
   const listing = bank.db
-    .selectFrom('exceptions')
+    .selectFrom('cases')
     .select('kind')
     .where('kind', '=', 'old_debt')
     .where('reference', '=', reference);
@@ -26,6 +26,6 @@ export async function listOldDebts(bank: Bank): Promise<void> {
 
   for (const { owedCents, ...debt } of debts) {
     const detail = `${euros(owedCents)} has been owed for ${DAYS_TO_REPAY} days.`;
-    await listForOperators(bank, { kind: 'old_debt', ...debt, detail });
+    await openCase(bank, { kind: 'old_debt', ...debt, detail });
   }
 }

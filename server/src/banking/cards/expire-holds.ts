@@ -3,7 +3,7 @@ import type { Worker } from '../../bank/feature.ts';
 import { anyOf } from '../../platform/database/batched.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { attemptEach, takeDueRows } from '../../platform/jobs/due-work.ts';
-import { expire, EXPIRE_CARD_HOLDS } from './operations/release.ts';
+import { expireReservation, EXPIRE_CARD_HOLDS } from './operations/release.ts';
 
 const isCardHold = sql<boolean>`task = ${EXPIRE_CARD_HOLDS}`;
 
@@ -18,7 +18,7 @@ export async function expireCardHolds(worker: Worker): Promise<void> {
       .execute();
 
     await attemptEach(worker, payments, ({ accountId, paymentId }) =>
-      worker.ledger.submit(accountId, expire(paymentId)),
+      worker.ledger.submit(accountId, expireReservation(paymentId)),
     );
   }
 }

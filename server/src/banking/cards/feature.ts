@@ -2,6 +2,7 @@ import type { Feature } from '../../bank/feature.ts';
 import { activateCard } from './activate-card.ts';
 import { cardCallback } from './card-callback.ts';
 import { blockCard, freezeCard, linkCard, unfreezeCard } from './card-controls.ts';
+import { INFORM_CARD_PROCESSOR } from './cards.ts';
 import { listOldDebts } from './debts.ts';
 import { expireCardHolds } from './expire-holds.ts';
 import { informCardProcessor } from './inform-processor.ts';
@@ -14,7 +15,7 @@ export const cardsFeature = {
   operations: { repay },
   callbacks: cardCallback,
   tasks: {
-    'inform-card-processor': informCardProcessor,
+    [INFORM_CARD_PROCESSOR]: informCardProcessor,
     [EXPIRE_CARD_HOLDS]: expireCardHolds,
     'list-old-debts': listOldDebts,
   },

@@ -1,13 +1,13 @@
 import { limits, salvageText } from '@pots/contract';
-import { keyOfEvent, type IdempotencyKey } from '../../ledger/idempotency.ts';
+import { bankKeyOf, type IdempotencyKey } from '../../ledger/idempotency.ts';
 import type { PaymentOperation } from '../../payments/payment.ts';
 import { after, DAY_MS } from '../../platform/clock.ts';
 import type { CardMessage } from '../../providers/card-processor.ts';
-import { authorise, verifyCard } from './operations/authorise.ts';
-import { capture } from './operations/capture.ts';
-import type { Message } from './operations/card-payment.ts';
-import { refund } from './operations/refund.ts';
-import { release } from './operations/release.ts';
+import { authoriseCardPayment, verifyCard } from './operations/authorise.ts';
+import { captureCardPayment } from './operations/capture.ts';
+import type { KeyedCardMessage } from './operations/card-payment.ts';
+import { refundCardPayment } from './operations/refund.ts';
+import { releaseReservation } from './operations/release.ts';
 
 const HOLD_LIFETIME_MS = 7 * DAY_MS;
 const LONGEST_HOLD_MS = 365 * DAY_MS;
@@ -21,14 +21,14 @@ export function operationFor(message: CardMessage, now: Date): PaymentOperation 
     case 'authorisation':
       return authorisationOf(message, now);
     case 'settlement':
-      return capture(withKey(message, keyOfMessage('settlement', message.id, message)));
+      return captureCardPayment(withKey(message, keyOfMessage('settlement', message.id, message)));
     case 'reversal':
       return reversalOf(message);
     case 'expiry':
-      return release({ ...message, reason: 'expired' });
+      return releaseReservation({ ...message, reason: 'expired' });
     case 'refund': {
       const key = keyOfMessage('refund', message.id, message);
-      return refund({ ...withKey(message, key), paymentId: message.paymentId ?? null });
+      return refundCardPayment({ ...withKey(message, key), paymentId: message.paymentId ?? null });
     }
   }
 }
@@ -55,7 +55,7 @@ function authorisationOf(message: MessageOf<'authorisation'>, now: Date): Paymen
   const askedMs = expiresAt ? Date.parse(expiresAt) - now.getTime() : HOLD_LIFETIME_MS;
   const expiry = after(now, Math.min(Math.max(0, askedMs), LONGEST_HOLD_MS));
 
-  return authorise(withKey(message, keyOfAuthorisation(message)), expiry.toISOString());
+  return authoriseCardPayment(withKey(message, keyOfAuthorisation(message)), expiry.toISOString());
 }
 
 function reversalOf({
@@ -65,13 +65,13 @@ function reversalOf({
   amountCents,
 }: MessageOf<'reversal'>): PaymentOperation {
   const whole = { cardId, paymentId, reason: 'cancelled' } as const;
-  if (typeof amountCents !== 'number') return release(whole);
+  if (typeof amountCents !== 'number') return releaseReservation(whole);
 
   // Without an id, only its amount tells a second reversal from a repeat.
   const messageId = `${paymentId} ${id ?? `of ${amountCents}`}`;
   const key = keyOfMessage('reversal', messageId, { paymentId, amountCents });
 
-  return release({ ...whole, part: { key, amountCents } });
+  return releaseReservation({ ...whole, part: { key, amountCents } });
 }
 
 function keyOfMessage(
@@ -79,13 +79,13 @@ function keyOfMessage(
   id: string,
   { amountCents, paymentId }: Content,
 ): IdempotencyKey {
-  return keyOfEvent(`card ${kind}`, id, `${amountCents} for ${paymentId ?? ''}`);
+  return bankKeyOf(`card ${kind}`, id, `${amountCents} for ${paymentId ?? ''}`);
 }
 
 function withKey<Sent extends Content>(
   message: Sent,
   key: IdempotencyKey,
-): Omit<Sent, 'merchantName'> & Pick<Message, 'key' | 'merchantName'> {
+): Omit<Sent, 'merchantName'> & Pick<KeyedCardMessage, 'key' | 'merchantName'> {
   return {
     ...message,
     key,

@@ -8,15 +8,15 @@ import { keyOfRequest } from '../../ledger/idempotency.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { fullNameInSql } from '../../platform/database/full-name.ts';
 import { findPot, livePots } from '../accounts/live-pots.ts';
-import { newestCard, toCard } from './cards.ts';
+import { INFORM_CARD_PROCESSOR, newestCard, toCard } from './cards.ts';
 import type { CardLink } from './operations/card-payment.ts';
 
 export const orderCard: Handler<'orderCard'> = async (bank, input, caller) => {
-  const once = keyOfRequest('orderCard', input);
-  await changeOnce(bank.db, caller.accountId, once, (transaction, accountState) => {
+  const key = keyOfRequest('orderCard', input);
+  await changeOnce(bank.db, caller.accountId, key, (transaction, accountState) => {
     if (accountState !== 'open') throw new Refusal(`account_${accountState}`);
 
-    return addCard(bank, transaction, caller, once.key);
+    return addCard(bank, transaction, caller, key.key);
   });
 
   // A card without a key is from before keys were kept. The newest of those stands in.
@@ -24,7 +24,7 @@ export const orderCard: Handler<'orderCard'> = async (bank, input, caller) => {
     .selectFrom('cards')
     .selectAll()
     .where('accountId', '=', caller.accountId)
-    .where((where) => where('orderKey', '=', once.key).or('orderKey', 'is', null))
+    .where((where) => where('orderKey', '=', key.key).or('orderKey', 'is', null))
     .orderBy('position', 'desc')
     .executeTakeFirstOrThrow();
 
@@ -63,7 +63,7 @@ async function addCard(
       dueAt: now,
     })
     .execute();
-  await jobs.wake('inform-card-processor', fromKysely(transaction));
+  await jobs.wake(INFORM_CARD_PROCESSOR, fromKysely(transaction));
 }
 
 /** Main stands in for a pot that was deleted or locked while there was no card. */

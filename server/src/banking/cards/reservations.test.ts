@@ -2,7 +2,7 @@ import { addDays } from '@pots/contract';
 import { test as base } from '@pots/dev-server/harness/with-card.ts';
 import { describe, expect } from 'vitest';
 import { after, DAY_MS, HOUR_MS } from '../../platform/clock.ts';
-import { expire } from './operations/release.ts';
+import { expireReservation } from './operations/release.ts';
 
 /** The processor's messages about one payment. Each has a new id unless it is given one. */
 const test = base.extend('hotel', ({ bank, card }) => {
@@ -261,7 +261,7 @@ describe('an increment', () => {
     await hotel.authorise(10_00, { expiresAt: bank.now() });
     await hotel.authorise(5_00);
 
-    await bank.server.bank.ledger.submit(card.accountId, expire(hotel.paymentId));
+    await bank.server.bank.ledger.submit(card.accountId, expireReservation(hotel.paymentId));
 
     expect(await holiday(anna)).toBe(15_00);
   });

@@ -1,58 +1,55 @@
 import { limits, Refusal, type Transaction } from '@pots/contract';
 import { sql, type Selectable } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
-import { audited, type Desk } from '../../identity/audit/audit-log.ts';
+import { audited, type OperatorContext } from '../../identity/audit/audit-log.ts';
 import { bookBankEntry } from '../../ledger/bank-entry.ts';
-import { keyOfEvent } from '../../ledger/idempotency.ts';
+import { bankKeyOf } from '../../ledger/idempotency.ts';
 import { bookPayment } from '../../payments/booking.ts';
-import { credit } from '../../payments/credit.ts';
+import { creditAccount } from '../../payments/credit.ts';
 import type { PaymentFacts } from '../../payments/payment.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import { faultyField } from '../../platform/http/problems.ts';
 import { hasComeUnstuck, STUCK_KINDS } from './stuck-payments.ts';
 
-export type OpenException = Selectable<Tables['exceptions']> & { customerId: string | null };
+export type OpenCase = Selectable<Tables['cases']> & { customerId: string | null };
 
 const itsCustomerId = sql<string | undefined>`(
   select customer_id from accounts where accounts.id = account_id)`;
 
 /** Oldest first. */
-export function openExceptions(
-  { db }: Bank,
-  filter: { id?: string } = {},
-): Promise<OpenException[]> {
+export function listOpenCases({ db }: Bank, filter: { id?: string } = {}): Promise<OpenCase[]> {
   return db
-    .selectFrom('exceptions')
+    .selectFrom('cases')
     .leftJoin('accounts', 'accounts.id', 'accountId')
-    .selectAll('exceptions')
+    .selectAll('cases')
     .select('customerId')
     .where('resolvedAt', 'is', null)
     .where((where) => where.not(hasComeUnstuck))
-    .where((where) => where.and({ 'exceptions.id': filter.id }))
+    .where((where) => where.and({ 'cases.id': filter.id }))
     .orderBy('createdAt')
     .limit(limits.pageRows)
     .execute();
 }
 
-export async function wasEverListed({ db }: Bank, id: string): Promise<boolean> {
-  const listed = await db.selectFrom('exceptions').select('id').where('id', '=', id).execute();
+export async function caseExists({ db }: Bank, id: string): Promise<boolean> {
+  const listed = await db.selectFrom('cases').select('id').where('id', '=', id).execute();
 
   return listed.length > 0;
 }
 
 /** Its unplaced money goes to the account with this IBAN; without one, it counts as paid back. */
-export async function resolveException(
-  desk: Desk,
+export async function resolveCase(
+  context: OperatorContext,
   id: string,
   { note, iban }: { note: string; iban?: string },
 ): Promise<void> {
-  if (iban) await chooseAccount(desk, id, iban);
-  const credit = await placeMoney(desk, id);
+  if (iban) await chooseAccount(context, id, iban);
+  const credit = await placeMoney(context, id);
 
-  await audited(desk, async (transaction) => {
-    const now = desk.clock.now();
+  await audited(context, async (transaction) => {
+    const now = context.clock.now();
     const { kind, reference, unplaced, accountId, placedIn, customerId } = await transaction
-      .updateTable('exceptions')
+      .updateTable('cases')
       .set({ resolvedAt: now })
       .where('id', '=', id)
       .where('resolvedAt', 'is', null)
@@ -84,13 +81,13 @@ export async function resolveException(
         .execute();
     }
 
-    return { action: 'resolved an exception', customerId, detail: `${kind} ${reference}: ${note}` };
+    return { action: 'resolved a case', customerId, detail: `${kind} ${reference}: ${note}` };
   });
 }
 
 /** The first choice stands, so two operators cannot give the money to two accounts. */
-function chooseAccount(desk: Desk, id: string, iban: string): Promise<void> {
-  return audited(desk, async (transaction) => {
+function chooseAccount(context: OperatorContext, id: string, iban: string): Promise<void> {
+  return audited(context, async (transaction) => {
     const account = await transaction
       .selectFrom('accounts')
       .select(['id', 'customerId'])
@@ -101,7 +98,7 @@ function chooseAccount(desk: Desk, id: string, iban: string): Promise<void> {
       );
 
     const { detail } = await transaction
-      .updateTable('exceptions')
+      .updateTable('cases')
       .set({ placedIn: account.id })
       .where('id', '=', id)
       .where('unplaced', 'is not', null)
@@ -117,27 +114,27 @@ function chooseAccount(desk: Desk, id: string, iban: string): Promise<void> {
 }
 
 async function placeMoney(bank: Bank, id: string): Promise<Transaction | undefined> {
-  const exception = await bank.db
-    .selectFrom('exceptions')
+  const found = await bank.db
+    .selectFrom('cases')
     .select(['unplaced', 'placedIn'])
     .where('id', '=', id)
     .executeTakeFirst();
-  if (!exception?.unplaced || !exception.placedIn) return undefined;
+  if (!found?.unplaced || !found.placedIn) return undefined;
 
-  const { amountCents, book } = exception.unplaced;
-  const key = keyOfEvent('exception', id);
+  const { amountCents, book } = found.unplaced;
+  const key = bankKeyOf('exception', id);
   const facts: PaymentFacts = {
     kind: book === 'ideal' ? 'ideal_topup' : 'transfer_in',
     idempotencyKey: key.key,
   };
 
-  const { transaction } = await bookPayment(bank, exception.placedIn, {
+  const { transaction } = await bookPayment(bank, found.placedIn, {
     key,
     reads: {},
     decide: (account, _found, context) =>
       account.state === 'closed'
         ? { refusal: 'account_closed' }
-        : credit(account, { from: book, amountCents }, facts, context),
+        : creditAccount(account, { from: book, amountCents }, facts, context),
   });
 
   return transaction;

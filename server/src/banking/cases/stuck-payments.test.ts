@@ -2,7 +2,7 @@ import { test as base, landlord } from '@pots/dev-server/harness';
 import { textOf } from '@pots/dev-server/harness/page-text.ts';
 import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { expect, vi } from 'vitest';
-import { fail } from '../../payments/life-cycle.ts';
+import { failPayment } from '../../payments/life-cycle.ts';
 import { DAY_MS, HOUR_MS, SECOND_MS } from '../../platform/clock.ts';
 import { trialBalance } from '../../reporting/reconciliation/trial-balance.ts';
 
@@ -21,7 +21,7 @@ async function stuckAfter(bank: TestBank, durationMs: number, id: string) {
   await bank.advanceBy(40 * SECOND_MS);
 
   const entry = await bank.db
-    .selectFrom('exceptions')
+    .selectFrom('cases')
     .select('id')
     .where('reference', '=', id)
     .executeTakeFirstOrThrow();
@@ -90,7 +90,7 @@ test('a payment that ends by itself needs nobody, and a late verdict changes not
   expect(await anna.balances()).toEqual({ Main: 60_00 });
 
   await bank.finishDueWork();
-  const entry = bank.db.selectFrom('exceptions').selectAll().where('reference', '=', transfer.id);
+  const entry = bank.db.selectFrom('cases').selectAll().where('reference', '=', transfer.id);
   expect(await entry.execute()).toMatchObject([
     { verdict: null, resolvedAt: new Date(bank.now()) },
   ]);
@@ -201,7 +201,7 @@ test('the scheme’s late acceptance of a payment that was given back is listed'
   const { id: transactionId } = await anna.payOrder(order, { potId: main.id });
 
   vi.spyOn(bank.shop, 'confirmPayment').mockImplementation(async () => {
-    await bank.server.bank.ledger.submit(accountId, fail(transactionId, 'unspecified'));
+    await bank.server.bank.ledger.submit(accountId, failPayment(transactionId, 'unspecified'));
     return { accepted: true };
   });
   await bank.finishDueWork();

@@ -1,6 +1,6 @@
 import { sql, type RawBuilder, type SqlBool } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
-import { listForOperators } from '../../payments/cases.ts';
+import { openCase } from '../../payments/cases.ts';
 import { before, DAY_MS, HOUR_MS } from '../../platform/clock.ts';
 import { euros } from '../../platform/euros.ts';
 import { CONFIRM_IDEAL_PAYMENTS } from '../ideal/confirm-payments.ts';
@@ -8,7 +8,7 @@ import { DELIVER_TRANSFERS, SEND_TRANSFERS } from '../transfers/send-transfers.t
 
 const PAYMENTS_PER_SWEEP = 1000;
 
-/** Exceptions that end when their payment does, and no sooner. */
+/** Cases that end when their payment does, and no sooner. */
 export const STUCK_KINDS = ['stuck_payment', 'stuck_between_customers'] as const;
 
 interface Route {
@@ -40,10 +40,10 @@ const ROUTES: Route[] = [
   },
 ];
 
-/** True for a row of `exceptions` about a stuck payment that is no longer pending. */
+/** True for a row of `cases` about a stuck payment that is no longer pending. */
 export const hasComeUnstuck: RawBuilder<SqlBool> = sql`
-  case when exceptions.kind in (${sql.join(STUCK_KINDS)})
-    then not exists (select from pending_payments where id = exceptions.reference::uuid)
+  case when cases.kind in (${sql.join(STUCK_KINDS)})
+    then not exists (select from pending_payments where id = cases.reference::uuid)
     else false
   end`;
 
@@ -52,7 +52,7 @@ export async function listStuckPayments(bank: Bank): Promise<void> {
   for (const route of ROUTES) await listStuckOn(bank, route);
 
   await bank.db
-    .updateTable('exceptions')
+    .updateTable('cases')
     .set({ resolvedAt: bank.clock.now() })
     .where('resolvedAt', 'is', null)
     .where('verdict', 'is', null)
@@ -65,7 +65,7 @@ async function listStuckOn(
   { task, kind, patienceMs, complaint }: Route,
 ): Promise<void> {
   const listing = bank.db
-    .selectFrom('exceptions')
+    .selectFrom('cases')
     .select('kind')
     .where('kind', '=', kind)
     .where('reference', '=', sql<string>`pending_payments.id::text`);
@@ -82,6 +82,6 @@ async function listStuckOn(
 
   for (const { amountCents, ...payment } of payments) {
     const detail = `${complaint} of ${euros(-amountCents)}.`;
-    await listForOperators(bank, { kind, ...payment, detail });
+    await openCase(bank, { kind, ...payment, detail });
   }
 }

@@ -2,17 +2,17 @@ import { Refusal, type TransactionState } from '@pots/contract';
 import { sql } from 'kysely';
 import { fromKysely } from 'pg-boss';
 import type { Bank } from '../../bank/bank.ts';
-import { audited, type Desk } from '../../identity/audit/audit-log.ts';
+import { audited, type OperatorContext } from '../../identity/audit/audit-log.ts';
 import { bookConclusion } from '../../payments/booking.ts';
-import { listForOperators } from '../../payments/cases.ts';
-import { fail, settle } from '../../payments/life-cycle.ts';
+import { openCase } from '../../payments/cases.ts';
+import { failPayment, settlePayment } from '../../payments/life-cycle.ts';
 import { before } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { faultyField } from '../../platform/http/problems.ts';
 import { lastTakenAt } from '../../platform/jobs/due-work.ts';
 import { PROVIDER_TIMEOUT_MS } from '../../providers/call-provider.ts';
 import { DELIVER_TRANSFERS } from '../transfers/send-transfers.ts';
-import type { OpenException } from './resolve.ts';
+import type { OpenCase } from './resolve.ts';
 
 /** Time enough for a call to the provider to end, and for its answer to be booked. */
 const CHASE_MS = 3 * PROVIDER_TIMEOUT_MS;
@@ -30,21 +30,21 @@ const AGREEING_STATES: Record<Verdict, TransactionState[]> = {
  * first, so no money moves without a line in the audit log, and the first verdict stands.
  */
 export async function giveVerdict(
-  desk: Desk,
-  { id, reference, customerId }: OpenException,
+  context: OperatorContext,
+  { id, reference, customerId }: OpenCase,
   { verdict, note }: { verdict: Verdict; note: string },
 ): Promise<void> {
-  await audited(desk, async (transaction) => {
+  await audited(context, async (transaction) => {
     // Never between our own customers: the payee may have the money while the payer's side waits.
     await transaction
-      .updateTable('exceptions')
+      .updateTable('cases')
       .set({ verdict })
       .where((where) => where.and({ id, kind: 'stuck_payment' }))
       .where('verdict', 'is', null)
       .returning('id')
       .executeTakeFirstOrThrow(() => new Refusal('not_found'));
 
-    await stopChasing(transaction, reference, desk.clock.now());
+    await stopChasing(transaction, reference, context.clock.now());
 
     return {
       action: `marked a payment as ${verdict}`,
@@ -53,13 +53,13 @@ export async function giveVerdict(
     };
   });
 
-  await bookVerdict(desk, reference, verdict);
+  await bookVerdict(context, reference, verdict);
 }
 
 /** Books the verdicts of servers that stopped half-way. */
 export async function bookLeftVerdicts(bank: Bank): Promise<void> {
   const left = await bank.db
-    .selectFrom('exceptions')
+    .selectFrom('cases')
     .select(['reference', 'verdict'])
     .where('resolvedAt', 'is', null)
     .where('verdict', 'is not', null)
@@ -70,18 +70,21 @@ export async function bookLeftVerdicts(bank: Bank): Promise<void> {
 }
 
 /** All that an operator can do for a transfer between our own customers. */
-export function deliverAgain(desk: Desk, { reference, customerId }: OpenException): Promise<void> {
+export function deliverAgain(
+  context: OperatorContext,
+  { reference, customerId }: OpenCase,
+): Promise<void> {
   const task = DELIVER_TRANSFERS;
 
-  return audited(desk, async (transaction) => {
+  return audited(context, async (transaction) => {
     await transaction
       .updateTable('pendingPayments')
-      .set({ dueAt: desk.clock.now() })
+      .set({ dueAt: context.clock.now() })
       .where('task', '=', task)
       .where(sql`id::text`, '=', reference)
       .returning('id')
       .executeTakeFirstOrThrow(() => new Refusal('not_found'));
-    await desk.jobs.wake(task, fromKysely(transaction));
+    await context.jobs.wake(task, fromKysely(transaction));
 
     return { action: 'retried a transfer', customerId: customerId ?? undefined, detail: reference };
   });
@@ -118,19 +121,19 @@ async function bookVerdict(bank: Bank, paymentId: string, verdict: Verdict): Pro
     bank,
     accountId,
     verdict === 'arrived'
-      ? settle(paymentId, kind === 'ideal_payment' ? 'ideal' : 'clearing')
-      : fail(paymentId, 'unspecified'),
+      ? settlePayment(paymentId, kind === 'ideal_payment' ? 'ideal' : 'clearing')
+      : failPayment(paymentId, 'unspecified'),
   );
 
   const about = { reference: paymentId, accountId };
 
   if (!AGREEING_STATES[verdict].includes(payment.state)) {
     const detail = `A payment was marked as ${verdict} just as its provider made it ${payment.state}.`;
-    await listForOperators(bank, { kind: 'contradicting_outcome', ...about, detail });
+    await openCase(bank, { kind: 'contradicting_outcome', ...about, detail });
   }
 
   await bank.db
-    .updateTable('exceptions')
+    .updateTable('cases')
     .set({ resolvedAt: bank.clock.now() })
     .where((where) => where.and({ kind: 'stuck_payment', reference: paymentId }))
     .execute();

@@ -8,13 +8,13 @@ import type { Database } from '../../platform/database/database.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
 import { blockCardOf } from '../cards/cards.ts';
 import { refuseWhileInterestRuns } from '../interest/runs.ts';
-import { closedLetter } from './letters.ts';
+import { closedEmail } from './emails.ts';
 import { readLooseEnds } from './loose-ends.ts';
 
 export const closeAccount: Handler<'closeAccount'> = async (bank, input, caller) => {
-  const once = keyOfRequest('closeAccount', input);
+  const key = keyOfRequest('closeAccount', input);
 
-  await changeOnce(bank.db, caller.accountId, once, async (transaction, state) => {
+  await changeOnce(bank.db, caller.accountId, key, async (transaction, state) => {
     if (state === 'blocked') throw new Refusal('account_blocked');
     if (state === 'open') await close(bank, transaction, caller);
   });
@@ -51,5 +51,5 @@ async function close(
     .where('accountId', '=', accountId)
     .execute();
   await blockCardOf(bank, transaction, accountId);
-  await queueMail(bank, transaction, authUid, closedLetter);
+  await queueMail(bank, transaction, authUid, closedEmail);
 }

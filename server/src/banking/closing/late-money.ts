@@ -1,8 +1,8 @@
 import type { Listener } from '../../bank/feature.ts';
 import { isPaymentEvent, type PaymentEvent } from '../../payments/books.ts';
-import { listForOperators } from '../../payments/cases.ts';
+import { openCase } from '../../payments/cases.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
-import { lateChargeLetter, lateMoneyLetter } from './letters.ts';
+import { lateChargeEmail, lateMoneyEmail } from './emails.ts';
 
 // A hold, its settlement and a repayment are how the holder clears such money away, so no news.
 const WHAT_CAME: Partial<Record<PaymentEvent['step'], string>> = {
@@ -21,7 +21,7 @@ export const lateMoney: Listener = {
   async handle(bank, transaction, accountId, event: PaymentEvent) {
     const { step, paymentId: reference, balanceCents } = event;
     const detail = `${WHAT_CAME[step]} came after the account had closed.`;
-    await listForOperators(
+    await openCase(
       { ...bank, db: transaction },
       { kind: 'money_in_closed_account', reference, accountId, detail },
     );
@@ -33,11 +33,11 @@ export const lateMoney: Listener = {
       .where('accounts.id', '=', accountId)
       .executeTakeFirstOrThrow();
 
-    const letter =
+    const email =
       step !== 'capture' && balanceCents > owedCents
-        ? lateMoneyLetter(balanceCents - owedCents)
-        : lateChargeLetter(owedCents - balanceCents);
+        ? lateMoneyEmail(balanceCents - owedCents)
+        : lateChargeEmail(owedCents - balanceCents);
 
-    await queueMail(bank, transaction, authUid, letter);
+    await queueMail(bank, transaction, authUid, email);
   },
 };

@@ -9,7 +9,7 @@ import {
 } from '@pots/contract';
 import { sql, type Expression, type Selectable, type SqlBool } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
-import { audited, type Desk } from '../../identity/audit/audit-log.ts';
+import { audited, type OperatorContext } from '../../identity/audit/audit-log.ts';
 import { today } from '../../platform/clock.ts';
 import { likeLiteral } from '../../platform/database/like-literal.ts';
 import type { Tables } from '../../platform/database/tables.ts';
@@ -102,13 +102,13 @@ const STATE_CHANGES = {
 
 /** The update takes the account's lock, so a block holds for the very next payment. */
 export function setAccountState(
-  desk: Desk,
+  context: OperatorContext,
   customerId: string,
   { state, reason }: { state: keyof typeof STATE_CHANGES; reason: string },
 ): Promise<void> {
-  return audited(desk, async (transaction) => {
+  return audited(context, async (transaction) => {
     // A night that is caught up afterwards would earn, although the account was closed then.
-    if (state === 'reopened') await refuseWhileInterestRuns(transaction, today(desk.clock));
+    if (state === 'reopened') await refuseWhileInterestRuns(transaction, today(context.clock));
 
     await transaction
       .updateTable('accounts')

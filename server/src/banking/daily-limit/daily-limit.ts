@@ -7,7 +7,7 @@ import { limitAt, spendingWith, type OwnLimit, type Spending } from '../../payme
 import { after, HOUR_MS, ifAhead, today, type Clock } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
-import { raiseLetter } from './letters.ts';
+import { raiseEmail } from './emails.ts';
 
 export const DAILY_LIMIT_COLUMNS = [
   'dailyLimitCents',
@@ -51,7 +51,7 @@ export const raiseDailyLimit: Handler<'raiseDailyLimit'> = async (
       raisedLimitCents: input.limitCents,
       raisedLimitAt: after(clock.now(), limits.limitRaiseHours * HOUR_MS),
     });
-    await queueMail(bank, transaction, authUid, raiseLetter(input.limitCents));
+    await queueMail(bank, transaction, authUid, raiseEmail(input.limitCents));
   });
 
   return readDailyLimit(db, clock, accountId);

@@ -1,9 +1,9 @@
 import type { Bank } from '../../bank/bank.ts';
 import type { Worker } from '../../bank/feature.ts';
 import { bookConclusion } from '../../payments/booking.ts';
-import { listForOperators } from '../../payments/cases.ts';
+import { openCase } from '../../payments/cases.ts';
 import { forEachDuePayment, type DuePayment } from '../../payments/due-payments.ts';
-import { fail, settle } from '../../payments/life-cycle.ts';
+import { failPayment, settlePayment } from '../../payments/life-cycle.ts';
 import { callProvider } from '../../providers/call-provider.ts';
 import type { IdealScheme } from '../../providers/ideal-scheme.ts';
 
@@ -31,13 +31,13 @@ async function confirm(bank: Bank, scheme: IdealScheme, payment: DuePayment): Pr
   const { state } = await bookConclusion(
     bank,
     accountId,
-    accepted ? settle(paymentId, 'ideal') : fail(paymentId, 'unspecified'),
+    accepted ? settlePayment(paymentId, 'ideal') : failPayment(paymentId, 'unspecified'),
   );
 
   // An operator may have ended it meanwhile.
   if (accepted !== (state === 'booked')) {
     const detail = `The iDEAL scheme ${accepted ? 'accepted' : 'refused'} a payment that is ${state}.`;
-    await listForOperators(bank, {
+    await openCase(bank, {
       kind: 'contradicting_outcome',
       reference: paymentId,
       accountId,

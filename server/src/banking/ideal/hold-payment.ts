@@ -3,8 +3,8 @@ import { potOf } from '../../ledger/account.ts';
 import { keyOfRequest } from '../../ledger/idempotency.ts';
 import { defineRead } from '../../ledger/operation.ts';
 import { obstacleTo } from '../../payments/checks.ts';
-import { readCounters, type Counters } from '../../payments/counters.ts';
-import { hold } from '../../payments/life-cycle.ts';
+import { readCounters, type AccountCounters } from '../../payments/counters.ts';
+import { holdPayment } from '../../payments/life-cycle.ts';
 import type { PaymentFacts, PaymentOperation } from '../../payments/payment.ts';
 import { CONFIRM_IDEAL_PAYMENTS } from './confirm-payments.ts';
 
@@ -19,7 +19,7 @@ const readIsPaid = defineRead<{ requestId: string }, boolean>(
 export function holdIdealPayment(
   input: CheckedInput<'payIdealRequest'>,
   { description, phoneNewUntil }: { description: string; phoneNewUntil: Date | null },
-): PaymentOperation<{ counters: Counters; isPaid: boolean }> {
+): PaymentOperation<{ counters: AccountCounters; isPaid: boolean }> {
   const { requestId, potId, amountCents, merchantName: counterpartyName, idempotencyKey } = input;
   const facts: PaymentFacts = {
     kind: 'ideal_payment',
@@ -42,7 +42,7 @@ export function holdIdealPayment(
       const refusal = obstacleTo(outgoing, context);
       const followUp = { task: CONFIRM_IDEAL_PAYMENTS, dueAt: context.now };
 
-      return refusal ? { refusal } : hold(outgoing, { facts, followUp }, context);
+      return refusal ? { refusal } : holdPayment(outgoing, { facts, followUp }, context);
     },
   };
 }

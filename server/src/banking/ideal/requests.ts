@@ -2,7 +2,7 @@ import { limits, Refusal, salvageText, type IdealRequest } from '@pots/contract'
 import type { Bank } from '../../bank/bank.ts';
 import type { Handler } from '../../bank/handler.ts';
 import { keyOfRequest } from '../../ledger/idempotency.ts';
-import { bookPayment, refuse } from '../../payments/booking.ts';
+import { bookPayment, refuseUnderKey } from '../../payments/booking.ts';
 import { SECOND_MS } from '../../platform/clock.ts';
 import { callProviderInRequest, type CallOptions } from '../../providers/call-provider.ts';
 import type { IdealScheme } from '../../providers/ideal-scheme.ts';
@@ -45,7 +45,8 @@ export const payIdealRequest: Handler<'payIdealRequest'> = async (
   const request = await openRequest(bank, input.requestId).catch(asRefusal);
 
   // Through the ledger, because a repeat of the payment that made it "paid" must still succeed.
-  if (request instanceof Refusal) return bookPayment(bank, accountId, refuse(key, request.code));
+  if (request instanceof Refusal)
+    return bookPayment(bank, accountId, refuseUnderKey(key, request.code));
 
   const { amountCents, merchantName, description } = request;
   const isAsSigned = amountCents === input.amountCents && merchantName === input.merchantName;
@@ -55,7 +56,7 @@ export const payIdealRequest: Handler<'payIdealRequest'> = async (
     accountId,
     isAsSigned
       ? holdIdealPayment(input, { description, phoneNewUntil: newUntil })
-      : refuse(key, 'ideal_changed'),
+      : refuseUnderKey(key, 'ideal_changed'),
   );
 };
 

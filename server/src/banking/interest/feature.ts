@@ -1,8 +1,8 @@
 import type { Feature } from '../../bank/feature.ts';
 import { interest, interestMonth } from './breakdown.ts';
-import { runInterest } from './runs.ts';
+import { RUN_INTEREST, runInterest } from './runs.ts';
 
 export const interestFeature = {
   handlers: { interest, interestMonth },
-  tasks: { 'run-interest': runInterest },
+  tasks: { [RUN_INTEREST]: runInterest },
 } satisfies Feature;

@@ -1,7 +1,7 @@
 import type { Day } from '@pots/contract';
 import type { IdempotencyKey } from '../../ledger/idempotency.ts';
 import { defineAccountRead, defineCounters } from '../../ledger/operation.ts';
-import { credit } from '../../payments/credit.ts';
+import { creditAccount } from '../../payments/credit.ts';
 import type { PaymentFacts, PaymentOperation } from '../../payments/payment.ts';
 import type { Columns } from '../../platform/database/columns.ts';
 
@@ -44,7 +44,7 @@ export function payInterest(
       if (amountCents === 0) return {};
       if (account.state === 'closed') return { refusal: 'account_closed' };
 
-      const { payment, effects } = credit(
+      const { payment, effects } = creditAccount(
         account,
         { from: 'interest', amountCents, valueDay },
         facts,

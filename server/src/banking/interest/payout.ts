@@ -2,7 +2,7 @@ import { addMonths, type Day } from '@pots/contract';
 import { sql } from 'kysely';
 import pLimit from 'p-limit';
 import type { Bank } from '../../bank/bank.ts';
-import { keyOfEvent } from '../../ledger/idempotency.ts';
+import { bankKeyOf } from '../../ledger/idempotency.ts';
 import { fromBankTime } from '../../platform/calendar.ts';
 import type { Database } from '../../platform/database/database.ts';
 import type { Tables } from '../../platform/database/tables.ts';
@@ -29,7 +29,7 @@ export async function payOut(
   chunk: Chunk,
 ): Promise<void> {
   const month = addMonths(payday, -1);
-  const key = keyOfEvent('interest', month);
+  const key = bankKeyOf('interest', month);
 
   async function pay({ id, milliCents }: Earner): Promise<Tables['interestPayouts']> {
     const earnedCents = wholeCents(milliCents);

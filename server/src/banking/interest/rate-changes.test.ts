@@ -16,12 +16,12 @@ const test = base
   .extend('newestPage', ({ anna, operator }) => async () => {
     return operator.open(`/admin/rates/${(await anna.api.interest()).rates[0]?.id}`);
   })
-  .extend('letters', ({ bank, anna }) => async () => {
+  .extend('emails', ({ bank, anna }) => async () => {
     await bank.finishDueWork();
     return bank.mailbox.of(anna.email).filter(({ subject }) => subject.includes('interest rate'));
   });
 
-const letterWith = (words: RegExp) =>
+const emailWith = (words: RegExp) =>
   expect.objectContaining({ text: expect.stringMatching(words) });
 
 test('a rate is previewed, announced to customers, and withdrawn', async ({
@@ -30,7 +30,7 @@ test('a rate is previewed, announced to customers, and withdrawn', async ({
   anna,
   percents,
   newestPage,
-  letters,
+  emails,
 }) => {
   const costOf = async (annualPercent: string) => {
     const preview = textOf(
@@ -45,12 +45,12 @@ test('a rate is previewed, announced to customers, and withdrawn', async ({
   await operator.scheduleRate('1,5', '2027-06-01');
   expect(await percents()).toEqual([1.5, 0.25]);
   expect((await anna.overview()).rate.annualPercent).toBe('0.250');
-  expect(await letters()).toEqual([letterWith(/From 1 June 2027, you earn 1.50%/u)]);
+  expect(await emails()).toEqual([emailWith(/From 1 June 2027, you earn 1.50%/u)]);
 
   const page = await newestPage();
   await operator.send(page, {}, `${page.path}/withdraw`);
   expect(await percents()).toEqual([0.25]);
-  expect(await letters()).toContainEqual(letterWith(/1.50%.*will not happen.*that day is 0.25%/su));
+  expect(await emails()).toContainEqual(emailWith(/1.50%.*will not happen.*that day is 0.25%/su));
 });
 
 test('with two rates announced, Withdraw sent twice takes only the one that was read', async ({
@@ -70,17 +70,17 @@ test('with two rates announced, Withdraw sent twice takes only the one that was 
   expect(await percents()).toEqual([0.5, 0.25]);
 });
 
-test('customers hear that a rate was replaced, and never get an outdated letter afterwards', async ({
+test('customers hear that a rate was replaced, and never get an outdated e-mail afterwards', async ({
   operator,
   percents,
-  letters,
+  emails,
 }) => {
   await operator.scheduleRate('15', '2027-01-04');
   await operator.scheduleRate('1.5', '2027-01-04');
 
   expect(await percents()).toEqual([1.5, 0.25]);
-  expect(await letters()).toEqual([
-    letterWith(/announced a rate of 15.00%.*replaced.*you earn 1.50%/su),
+  expect(await emails()).toEqual([
+    emailWith(/announced a rate of 15.00%.*replaced.*you earn 1.50%/su),
   ]);
   expect(textOf(await operator.open('/admin/audit-log'))).toContain(
     'replaced a rate 1.5% from 2027-01-04, was 15%',

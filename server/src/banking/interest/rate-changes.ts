@@ -2,18 +2,13 @@ import { randomUUIDv7 as newId } from 'node:crypto';
 import { addDays, Refusal } from '@pots/contract';
 import { sql, type RawBuilder } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
-import { audited, type Desk } from '../../identity/audit/audit-log.ts';
+import { audited, type OperatorContext } from '../../identity/audit/audit-log.ts';
 import { today, type Clock } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { faultyField } from '../../platform/http/problems.ts';
-import type { Letters } from '../../platform/mail/letters.ts';
+import type { LocalisedEmail } from '../../platform/mail/localised-email.ts';
 import { queueMailToAllCustomers } from '../../platform/mail/outbox.ts';
-import {
-  correctionLetter,
-  rateChangeLetter,
-  withdrawalLetter,
-  type RateChange,
-} from './letters.ts';
+import { correctionEmail, rateChangeEmail, withdrawalEmail, type RateChange } from './emails.ts';
 import { findRate, rateOn } from './rates.ts';
 
 const ONE_POINT_MILLI_PERCENT = 1000;
@@ -55,12 +50,12 @@ export async function previewRate({ db, clock }: Bank, change: RateChange): Prom
 
 /** It takes the place of a rate with the same first day. A jump must have been typed twice. */
 export function scheduleRate(
-  desk: Desk,
+  context: OperatorContext,
   { percentAgain, ...change }: RateChange & { percentAgain?: string },
 ): Promise<void> {
-  return audited(desk, async (transaction) => {
+  return audited(context, async (transaction) => {
     await lockRates(transaction);
-    const { replaced, jumpsFrom } = await checkChange(transaction, desk.clock, change);
+    const { replaced, jumpsFrom } = await checkChange(transaction, context.clock, change);
 
     const isTypedTwice = percentAgain && distance(percentAgain, change.annualPercent) === 0;
     if (jumpsFrom && !isTypedTwice) throw faultyField('percentAgain', 'is not the rate above');
@@ -74,8 +69,8 @@ export function scheduleRate(
       .onConflict((conflict) => conflict.column('validFrom').doUpdateSet(rate))
       .execute();
 
-    const letter = replaced ? correctionLetter(change, replaced) : rateChangeLetter(change);
-    await tellCustomers(desk, transaction, change, letter);
+    const email = replaced ? correctionEmail(change, replaced) : rateChangeEmail(change);
+    await tellCustomers(context, transaction, change, email);
 
     return replaced
       ? {
@@ -87,18 +82,18 @@ export function scheduleRate(
 }
 
 /** A rate whose first day has ended has earned interest, and is not found. */
-export function withdrawRate(desk: Desk, id: string): Promise<void> {
-  return audited(desk, async (transaction) => {
+export function withdrawRate(context: OperatorContext, id: string): Promise<void> {
+  return audited(context, async (transaction) => {
     await lockRates(transaction);
     const change = await transaction
       .deleteFrom('interestRates')
       .where('id', '=', id)
-      .where('validFrom', '>=', today(desk.clock))
+      .where('validFrom', '>=', today(context.clock))
       .returningAll()
       .executeTakeFirstOrThrow(() => new Refusal('not_found'));
 
     const { annualPercent } = await rateOn(transaction, change.validFrom);
-    await tellCustomers(desk, transaction, change, withdrawalLetter(change, annualPercent));
+    await tellCustomers(context, transaction, change, withdrawalEmail(change, annualPercent));
 
     return { action: 'withdrew a rate', detail: describe(change) };
   });
@@ -138,9 +133,9 @@ function tellCustomers(
   bank: Bank,
   transaction: Database,
   { validFrom }: RateChange,
-  letter: Letters,
+  email: LocalisedEmail,
 ): Promise<void> {
-  return queueMailToAllCustomers(bank, transaction, letter, `rate from ${validFrom}`);
+  return queueMailToAllCustomers(bank, transaction, email, `rate from ${validFrom}`);
 }
 
 function describe({ annualPercent, validFrom }: RateChange): string {

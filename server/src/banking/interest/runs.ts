@@ -11,6 +11,8 @@ import { accrue } from './accrual.ts';
 import { nextChunk } from './chunk.ts';
 import { payOut } from './payout.ts';
 
+export const RUN_INTEREST = 'run-interest';
+
 export type InterestRun = Selectable<Tables['interestRuns']>;
 type RunKey = Pick<InterestRun, 'kind' | 'day'>;
 

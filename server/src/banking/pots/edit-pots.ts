@@ -17,11 +17,11 @@ export const createPot: Handler<'createPot'> = async (
   { idempotencyKey = newId(), ...settings },
   { accountId },
 ) => {
-  const once = keyOfRequest('createPot', { ...settings, idempotencyKey });
+  const key = keyOfRequest('createPot', { ...settings, idempotencyKey });
   // Derived from the key, so that a repeat finds the pot that the first request made.
   const id = deriveId(idempotencyKey, accountId);
 
-  await changeOnce(db, accountId, once, async (transaction) => {
+  await changeOnce(db, accountId, key, async (transaction) => {
     const pots = await livePots(transaction, clock, accountId);
     if (pots.length >= limits.livePots) throw new Refusal('too_many_pots');
     if (isPotNameTaken(settings.name, pots)) throw new Refusal('pot_name_taken');

@@ -3,7 +3,7 @@ import { isDeepStrictEqual } from 'node:util';
 import { limits, Refusal } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
 import type { Handler } from '../../bank/handler.ts';
-import { audited, type Desk } from '../../identity/audit/audit-log.ts';
+import { audited, type OperatorContext } from '../../identity/audit/audit-log.ts';
 import { toBankTime } from '../../platform/calendar.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 
@@ -50,10 +50,13 @@ export function findPromotion({ db }: Bank, id: string): Promise<PromotionRow> {
 }
 
 /** Returns the id of the draft, which no customer sees until it is published. */
-export async function draftPromotion(desk: Desk, content: PromotionContent): Promise<string> {
+export async function draftPromotion(
+  context: OperatorContext,
+  content: PromotionContent,
+): Promise<string> {
   const id = newId();
 
-  await audited(desk, async (transaction) => {
+  await audited(context, async (transaction) => {
     await transaction
       .insertInto('promotions')
       .values({ id, ...content, state: 'draft' })
@@ -66,15 +69,15 @@ export async function draftPromotion(desk: Desk, content: PromotionContent): Pro
 
 /** Saving what is already there leaves no line in the audit log. */
 export async function changePromotion(
-  desk: Desk,
+  context: OperatorContext,
   id: string,
   change: Partial<PromotionContent> & { state?: 'published' | 'ended' },
 ): Promise<void> {
-  const stored = await findPromotion(desk, id);
+  const stored = await findPromotion(context, id);
   const changed = { ...stored, ...change };
   if (isDeepStrictEqual(changed, stored)) return;
 
-  await audited(desk, async (transaction) => {
+  await audited(context, async (transaction) => {
     await transaction.updateTable('promotions').set(change).where('id', '=', id).execute();
 
     return { action: `${change.state ?? 'edited'} a promotion`, detail: describe(changed) };

@@ -1,8 +1,8 @@
 import { isIncome, splitIncome, type IncomeSplit, type MoveCause } from '@pots/contract';
 import { potOf, type Account } from '../../ledger/account.ts';
-import { accountAfter, defineAccountRead, type Context } from '../../ledger/operation.ts';
+import { accountAfter, defineAccountRead, type DecisionContext } from '../../ledger/operation.ts';
 import { belongingTo, moveBetweenPots } from '../../payments/moves.ts';
-import type { Booking } from '../../payments/payment.ts';
+import type { PaymentWithEffects } from '../../payments/payment.ts';
 
 const EURO_CENTS = 100;
 
@@ -20,12 +20,16 @@ export const readSavingChoices = defineAccountRead<SavingChoices>({
 interface Cause {
   account: Account;
   choices: SavingChoices;
-  booking: Booking;
+  booking: PaymentWithEffects;
   idempotencyKey: string;
 }
 
 /** Adds the move of a card payment's change, up to the next euro. */
-export function withRoundUp(cause: Cause, priceCents: number, context: Context): Booking {
+export function withRoundUp(
+  cause: Cause,
+  priceCents: number,
+  context: DecisionContext,
+): PaymentWithEffects {
   const { roundUpPotId: toPotId } = cause.choices;
   if (!toPotId) return cause.booking;
 
@@ -34,7 +38,7 @@ export function withRoundUp(cause: Cause, priceCents: number, context: Context):
 }
 
 /** Adds the moves that share out an incoming transfer, if it counts as income. */
-export function withIncomeSplit(cause: Cause, context: Context): Booking {
+export function withIncomeSplit(cause: Cause, context: DecisionContext): PaymentWithEffects {
   const { account, choices, booking } = cause;
   const split = choices.incomeSplit;
   if (!split || !isIncome(split.trigger, booking.payment)) return booking;
@@ -54,8 +58,8 @@ function withMoves(
   { account, booking: { payment, effects }, idempotencyKey }: Cause,
   kind: MoveCause,
   moves: { toPotId: string; amountCents: number }[],
-  context: Context,
-): Booking {
+  context: DecisionContext,
+): PaymentWithEffects {
   const afterPayment = accountAfter(account, effects);
   const facts = belongingTo(payment, kind, idempotencyKey);
 

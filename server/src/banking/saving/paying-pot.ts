@@ -5,7 +5,7 @@ import { defineRead } from '../../ledger/operation.ts';
 import { belongingTo, moveBetweenPots } from '../../payments/moves.ts';
 import type { Payment, PaymentOperation } from '../../payments/payment.ts';
 import { unrefundedCents } from '../../payments/refunds.ts';
-import { changed, paymentsWhere } from '../../payments/store.ts';
+import { saveChangedPayment, paymentsWhere } from '../../payments/store.ts';
 import { allRows, oneRow } from '../../platform/database/bulk-read.ts';
 
 const readByTransaction = defineRead<{ id: string }, Payment | null>(
@@ -53,7 +53,11 @@ export function changePayingPot(
       );
       if (!move) return { refusal };
 
-      const paid = changed(payment, { payingPotId: potId, potChangeId: move.id }, ...effects);
+      const paid = saveChangedPayment(
+        payment,
+        { payingPotId: potId, potChangeId: move.id },
+        ...effects,
+      );
       return { payment: move, effects: paid.effects };
     },
   };

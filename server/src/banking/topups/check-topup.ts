@@ -2,16 +2,18 @@ import { centsToDecimal, parseAmount } from '@pots/contract';
 import type { Selectable, Updateable } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
 import type { Worker } from '../../bank/feature.ts';
-import { keyOfEvent } from '../../ledger/idempotency.ts';
+import { bankKeyOf } from '../../ledger/idempotency.ts';
 import { bookPayment } from '../../payments/booking.ts';
-import { listForOperators } from '../../payments/cases.ts';
-import { credit } from '../../payments/credit.ts';
+import { openCase } from '../../payments/cases.ts';
+import { creditAccount } from '../../payments/credit.ts';
 import type { PaymentOperation } from '../../payments/payment.ts';
 import { before, DAY_MS } from '../../platform/clock.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import { attemptEach, takeDueRows } from '../../platform/jobs/due-work.ts';
 import { callProvider, callProviderInRequest } from '../../providers/call-provider.ts';
 import type { IdealAmount } from '../../providers/ideal-provider.ts';
+
+export const RECHECK_TOPUPS = 'recheck-topups';
 
 // Providers have been known to report "expired" first and "paid" afterwards.
 const SECOND_THOUGHTS_MS = 7 * DAY_MS;
@@ -82,14 +84,14 @@ async function bookPaid(bank: Bank, topup: TopupRow, amount: IdealAmount): Promi
 
 /** Also to a closed account: a transfer can be sent back to its payer, and a top-up cannot. */
 function creditTopup({ id, potId, amountCents }: TopupRow): PaymentOperation {
-  const key = keyOfEvent('topup', id);
+  const key = bankKeyOf('topup', id);
   const facts = { kind: 'ideal_topup', idempotencyKey: key.key } as const;
 
   return {
     key,
     reads: {},
     decide: (account, _found, context) =>
-      credit(account, { from: 'ideal', amountCents, potId }, facts, context),
+      creditAccount(account, { from: 'ideal', amountCents, potId }, facts, context),
   };
 }
 
@@ -101,7 +103,7 @@ async function leaveToOperators(
 ): Promise<Progress> {
   const euros = paid.currency === 'EUR' ? parseAmount(paid.value) : undefined;
   const unplaced = euros?.ok ? ({ amountCents: euros.value, book: 'ideal' } as const) : null;
-  await listForOperators(bank, {
+  await openCase(bank, {
     kind: 'unplaced_topup',
     reference: id,
     accountId,

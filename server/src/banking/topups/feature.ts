@@ -1,10 +1,10 @@
 import type { Feature } from '../../bank/feature.ts';
-import { recheckDueTopups } from './check-topup.ts';
+import { RECHECK_TOPUPS, recheckDueTopups } from './check-topup.ts';
 import { createTopup, getTopup } from './topups.ts';
 import { topupWebhook } from './webhook.ts';
 
 export const topupsFeature = {
   handlers: { createTopup, getTopup },
   callbacks: topupWebhook,
-  tasks: { 'recheck-topups': recheckDueTopups },
+  tasks: { [RECHECK_TOPUPS]: recheckDueTopups },
 } satisfies Feature;

@@ -109,7 +109,7 @@ test.for([
     await bank.checkout.record(paymentId, tooLittle);
     await anna.api.getTopup({ topupId });
     const { id } = await bank.db
-      .selectFrom('exceptions')
+      .selectFrom('cases')
       .select('id')
       .where('reference', '=', topupId)
       .executeTakeFirstOrThrow();

@@ -72,7 +72,7 @@ async function acceptRequest(
   accountId: string,
   request: TopupRequest,
 ): Promise<string> {
-  const once = keyOfRequest('createTopup', request);
+  const key = keyOfRequest('createTopup', request);
 
   const { potId, verdict } = await withAccountLock(db, accountId, async (transaction, state) => {
     const pot = tryFindPot(await livePots(transaction, clock, accountId), request.potId);
@@ -80,11 +80,11 @@ async function acceptRequest(
 
     return {
       potId: request.potId ?? pot?.id,
-      verdict: await claimKey(transaction, accountId, once, () => refusalCode),
+      verdict: await claimKey(transaction, accountId, key, () => refusalCode),
     };
   });
 
-  const refusalCode = refusalOfRepeat(verdict, once);
+  const refusalCode = refusalOfRepeat(verdict, key);
   if (refusalCode || !potId) throw new Refusal(refusalCode ?? 'not_found');
 
   return potId;

@@ -13,7 +13,7 @@ const webhookSchema = z.object({ id: providerId });
 
 // What an operator has decided about a top-up stands.
 const isNotWithOperators = sql<boolean>`not exists (
-  select from exceptions where kind = 'unplaced_topup' and reference = topups.id::text)`;
+  select from cases where kind = 'unplaced_topup' and reference = topups.id::text)`;
 
 /** Anyone can post here, so it is only a hint to ask the provider, and it gives nothing away. */
 export async function topupWebhook(http: FastifyInstance, { bank }: { bank: Bank }): Promise<void> {

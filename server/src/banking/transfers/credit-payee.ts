@@ -1,7 +1,7 @@
 import type { Bank } from '../../bank/bank.ts';
 import type { IdempotencyKey } from '../../ledger/idempotency.ts';
 import type { Book } from '../../payments/books.ts';
-import { credit } from '../../payments/credit.ts';
+import { creditAccount } from '../../payments/credit.ts';
 import type { PaymentFacts, PaymentOperation } from '../../payments/payment.ts';
 import type { TransferReturn } from '../../providers/clearing.ts';
 import {
@@ -64,7 +64,12 @@ export function creditTransfer(
     decide(account, { choices }, context) {
       if (account.state === 'closed') return { refusal: 'account_closed' };
 
-      const booking = credit(account, { from, amountCents: arrival.amountCents }, facts, context);
+      const booking = creditAccount(
+        account,
+        { from, amountCents: arrival.amountCents },
+        facts,
+        context,
+      );
       return withIncomeSplit({ account, choices, booking, idempotencyKey }, context);
     },
   };

@@ -1,6 +1,6 @@
 import type { Feature } from '../../bank/feature.ts';
 import { clearingCallback } from './clearing-callback.ts';
-import { returnDueTransfers } from './returns.ts';
+import { RETURN_TRANSFERS, returnDueTransfers } from './returns.ts';
 import {
   DELIVER_TRANSFERS,
   deliverDueTransfers,
@@ -15,6 +15,6 @@ export const transfersFeature = {
   tasks: {
     [SEND_TRANSFERS]: sendDueTransfers,
     [DELIVER_TRANSFERS]: deliverDueTransfers,
-    'return-transfers': returnDueTransfers,
+    [RETURN_TRANSFERS]: returnDueTransfers,
   },
 } satisfies Feature;

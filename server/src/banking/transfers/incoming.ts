@@ -1,7 +1,7 @@
 import { limits, parseIban, parsePaymentReference, salvageText } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
-import { keyOfEvent } from '../../ledger/idempotency.ts';
-import { listForOperators } from '../../payments/cases.ts';
+import { bankKeyOf } from '../../ledger/idempotency.ts';
+import { openCase } from '../../payments/cases.ts';
 import { euros } from '../../platform/euros.ts';
 import type { IncomingTransfer } from '../../providers/clearing.ts';
 import { creditPayee, type Arrival } from './credit-payee.ts';
@@ -25,7 +25,7 @@ export async function receiveTransfer(bank: Bank, transfer: IncomingTransfer): P
 
   if (first.payeeIban !== payeeIban || first.amountCents !== amountCents) {
     const detail = `It came as ${describe(first)}, and again as ${describe(arrival)}.`;
-    return listForOperators(bank, {
+    return openCase(bank, {
       kind: 'contradicting_incoming_transfer',
       reference: id,
       detail,
@@ -33,7 +33,7 @@ export async function receiveTransfer(bank: Bank, transfer: IncomingTransfer): P
   }
   if (first.returnCode) return;
 
-  const key = keyOfEvent('clearing', id);
+  const key = bankKeyOf('clearing', id);
   const returnCode = await creditPayee(bank, arrival, { key, from: 'clearing' });
   if (returnCode) await planReturn(bank, id, returnCode);
 }

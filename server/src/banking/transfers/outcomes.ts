@@ -1,8 +1,8 @@
 import type { TransactionState } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
 import { bookConclusion } from '../../payments/booking.ts';
-import { listForOperators } from '../../payments/cases.ts';
-import { fail, reverse, settle } from '../../payments/life-cycle.ts';
+import { openCase } from '../../payments/cases.ts';
+import { failPayment, reversePayment, settlePayment } from '../../payments/life-cycle.ts';
 import type { PaymentOperation } from '../../payments/payment.ts';
 import type { TransferOutcome } from '../../providers/clearing.ts';
 import { isOurIban } from './our-ibans.ts';
@@ -22,7 +22,7 @@ export async function recordOutcome(bank: Bank, outcome: TransferOutcome): Promi
   const payer = await findPayer(bank, outcome.txId);
   if (!payer) {
     const detail = `Clearing reports "${outcome.state}" for a transfer that we never sent it.`;
-    return listForOperators(bank, { kind: 'unknown_payment', reference, detail });
+    return openCase(bank, { kind: 'unknown_payment', reference, detail });
   }
 
   const { accountId } = payer;
@@ -30,7 +30,7 @@ export async function recordOutcome(bank: Bank, outcome: TransferOutcome): Promi
 
   if (!AGREEING_STATES[outcome.state].includes(payment.state)) {
     const detail = `Clearing reports "${outcome.state}" for a transfer that is ${payment.state}.`;
-    await listForOperators(bank, { kind: 'contradicting_outcome', reference, accountId, detail });
+    await openCase(bank, { kind: 'contradicting_outcome', reference, accountId, detail });
   }
 }
 
@@ -51,10 +51,10 @@ function conclusionOf({ txId, state, reasonCode }: TransferOutcome): PaymentOper
 
   switch (state) {
     case 'booked':
-      return settle(txId, 'clearing');
+      return settlePayment(txId, 'clearing');
     case 'failed':
-      return fail(txId, reason);
+      return failPayment(txId, reason);
     case 'returned':
-      return reverse(txId, 'clearing', reason);
+      return reversePayment(txId, 'clearing', reason);
   }
 }

@@ -3,12 +3,14 @@ import { fromKysely } from 'pg-boss';
 import type { Bank } from '../../bank/bank.ts';
 import type { Worker } from '../../bank/feature.ts';
 import { bookBankEntry } from '../../ledger/bank-entry.ts';
-import { listForOperators } from '../../payments/cases.ts';
+import { openCase } from '../../payments/cases.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import { euros } from '../../platform/euros.ts';
 import { attemptEach, takeDueRows } from '../../platform/jobs/due-work.ts';
 import { callProvider } from '../../providers/call-provider.ts';
 import type { TransferReturn } from '../../providers/clearing.ts';
+
+export const RETURN_TRANSFERS = 'return-transfers';
 
 type Unplaced = Selectable<Tables['incomingTransfers']>;
 
@@ -36,7 +38,7 @@ export async function planReturn(
       { from: 'clearing', to: 'suspense' },
       now,
     );
-    await jobs.wake('return-transfers', fromKysely(transaction));
+    await jobs.wake(RETURN_TRANSFERS, fromKysely(transaction));
   });
 }
 
@@ -79,7 +81,7 @@ async function leaveToOperators(
   { id, amountCents, payeeIban }: Unplaced,
 ): Promise<void> {
   const detail = `${euros(amountCents)} for ${payeeIban} can be neither placed nor sent back.`;
-  await listForOperators(bank, {
+  await openCase(bank, {
     kind: 'unreturnable_transfer',
     reference: id,
     detail,

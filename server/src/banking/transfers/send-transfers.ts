@@ -1,8 +1,8 @@
 import type { Worker } from '../../bank/feature.ts';
-import { keyOfEvent } from '../../ledger/idempotency.ts';
+import { bankKeyOf } from '../../ledger/idempotency.ts';
 import { bookConclusion } from '../../payments/booking.ts';
 import { forEachDuePayment, type DuePayment } from '../../payments/due-payments.ts';
-import { fail, settle } from '../../payments/life-cycle.ts';
+import { failPayment, settlePayment } from '../../payments/life-cycle.ts';
 import { callProvider } from '../../providers/call-provider.ts';
 import type { Clearing, OutgoingTransfer } from '../../providers/clearing.ts';
 import { creditPayee } from './credit-payee.ts';
@@ -30,14 +30,14 @@ export function deliverDueTransfers(worker: Worker): Promise<void> {
     const { id: paymentId, accountId } = payment;
 
     const source = {
-      key: keyOfEvent('transfer', paymentId),
+      key: bankKeyOf('transfer', paymentId),
       from: 'between_customers',
     } as const;
     const returnCode = await creditPayee(worker, asTransfer(payment), source);
 
     const conclusion = returnCode
-      ? fail(paymentId, failureReasonOf(returnCode))
-      : settle(paymentId, source.from);
+      ? failPayment(paymentId, failureReasonOf(returnCode))
+      : settlePayment(paymentId, source.from);
     await bookConclusion(worker, accountId, conclusion);
   });
 }

@@ -4,8 +4,8 @@ import { potOf } from '../../ledger/account.ts';
 import { keyOfRequest } from '../../ledger/idempotency.ts';
 import { bookPayment } from '../../payments/booking.ts';
 import { obstacleTo } from '../../payments/checks.ts';
-import { readCounters, type Counters } from '../../payments/counters.ts';
-import { hold } from '../../payments/life-cycle.ts';
+import { readCounters, type AccountCounters } from '../../payments/counters.ts';
+import { holdPayment } from '../../payments/life-cycle.ts';
 import type { PaymentFacts, PaymentOperation } from '../../payments/payment.ts';
 import { isOurIban } from './our-ibans.ts';
 import { DELIVER_TRANSFERS, SEND_TRANSFERS } from './send-transfers.ts';
@@ -22,7 +22,7 @@ export const transfer: Handler<'transfer'> = async (bank, input, { accountId, ne
 export function holdTransfer(
   input: CheckedInput<'transfer'>,
   { task, phoneNewUntil }: { task: string; phoneNewUntil: Date | null },
-): PaymentOperation<{ counters: Counters }> {
+): PaymentOperation<{ counters: AccountCounters }> {
   const { potId, amountCents, idempotencyKey } = input;
   const facts: PaymentFacts = {
     kind: 'transfer_out',
@@ -48,7 +48,7 @@ export function holdTransfer(
 
       return refusal
         ? { refusal }
-        : hold(outgoing, { facts, followUp: { task, dueAt: context.now } }, context);
+        : holdPayment(outgoing, { facts, followUp: { task, dueAt: context.now } }, context);
     },
   };
 }

@@ -4,14 +4,16 @@ import type { Database } from '../../platform/database/database.ts';
 import { fullNameInSql } from '../../platform/database/full-name.ts';
 
 /** The bank, as one operator works it. */
-export interface Desk extends Bank {
+export interface OperatorContext extends Bank {
   operatorId: string;
 }
 
 /** A command on the server has no operator, and only part of the bank. */
-export type DeskOrCommand = Pick<Bank, 'db' | 'clock' | 'settings'> & { operatorId?: string };
+export type OperatorOrCliContext = Pick<Bank, 'db' | 'clock' | 'settings'> & {
+  operatorId?: string;
+};
 
-interface Deed {
+interface AuditedAction {
   /** Reads on from the operator's name: "blocked an account". */
   action: string;
   customerId?: string;
@@ -34,14 +36,14 @@ export interface AuditEntry {
 /** Runs `work` in a transaction together with the record of what it says it did. */
 export function audited(
   { db, clock, operatorId }: Pick<Bank, 'db' | 'clock'> & { operatorId?: string },
-  work: (transaction: Database) => Promise<Deed>,
+  work: (transaction: Database) => Promise<AuditedAction>,
 ): Promise<void> {
   return db.transaction().execute(async (transaction) => {
-    const { detail = '', ...deed } = await work(transaction);
+    const { detail = '', ...done } = await work(transaction);
 
     await transaction
       .insertInto('auditLog')
-      .values({ operatorId, ...deed, detail, createdAt: clock.now() })
+      .values({ operatorId, ...done, detail, createdAt: clock.now() })
       .execute();
   });
 }

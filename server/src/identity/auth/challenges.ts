@@ -7,7 +7,7 @@ import type { Database } from '../../platform/database/database.ts';
 import type { ChallengeIntent } from '../../platform/database/tables/sign-in.ts';
 import type { Visitor } from '../../platform/http/visitor.ts';
 import { codeRequestCharges, countAttempt } from '../attempts/attempts.ts';
-import { codeLetter, decoyLetters } from './code-letters.ts';
+import { codeEmail, decoyEmails } from './code-emails.ts';
 import { mailCode } from './mail-code.ts';
 import { randomToken } from './random-token.ts';
 
@@ -161,8 +161,8 @@ async function mailNewCode(
   const { id, email, language, intent, knownDeviceId } = challenge;
   const code = String(randomInt(10 ** limits.codeDigits)).padStart(limits.codeDigits, '0');
 
-  const letter = intent.decoy ? decoyLetters[intent.decoy] : codeLetter(code, intent);
-  await mailCode(bank, { email, purpose: intent.purpose, knownDeviceId }, letter[language]);
+  const content = intent.decoy ? decoyEmails[intent.decoy] : codeEmail(code, intent);
+  await mailCode(bank, { email, purpose: intent.purpose, knownDeviceId }, content[language]);
 
   return {
     codeHash: intent.decoy ? randomToken() : hashCode(bank.settings.tokenSecret, id, code),

@@ -10,7 +10,7 @@ import AsyncLock from 'async-lock';
 import type { Bank } from '../../bank/bank.ts';
 import type { Caller } from '../../bank/handler.ts';
 import { changeOnce } from '../../ledger/change-once.ts';
-import { keyOfEvent } from '../../ledger/idempotency.ts';
+import { bankKeyOf } from '../../ledger/idempotency.ts';
 import { signOutByBank } from './sign-out.ts';
 import { isSignedBy } from './signatures.ts';
 
@@ -67,7 +67,7 @@ async function forgiveBadSignatures(
     .where((where) => where.and({ accountId, key }));
 
   // Once, because a request that ends in a 503 leaves its key new.
-  await changeOnce(db, accountId, keyOfEvent('right passcode', key), (transaction) =>
+  await changeOnce(db, accountId, bankKeyOf('right passcode', key), (transaction) =>
     transaction
       .updateTable('phones')
       .set({ badSignatures: 0 })

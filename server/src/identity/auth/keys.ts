@@ -25,10 +25,10 @@ export const setPasscodeKey: Handler<'setPasscodeKey'> = (
   });
 
 export const changePasscodeKey: Handler<'changePasscodeKey'> = async (bank, input, caller) => {
-  const once = keyOfRequest('changePasscodeKey', input);
+  const key = keyOfRequest('changePasscodeKey', input);
   const keys = { passcodeKey: input.publicKey, previousPasscodeKey: caller.passcodeKey };
 
-  await changeOnce(bank.db, caller.accountId, once, async (transaction) => {
+  await changeOnce(bank.db, caller.accountId, key, async (transaction) => {
     if (keys.passcodeKey === keys.previousPasscodeKey) throw new Refusal('passcode_unchanged');
 
     await setKeys(transaction, caller.phoneId, keys);
@@ -39,8 +39,8 @@ export const changePasscodeKey: Handler<'changePasscodeKey'> = async (bank, inpu
 };
 
 export const setBiometricKey: Handler<'setBiometricKey'> = async ({ db }, input, caller) => {
-  const once = keyOfRequest('setBiometricKey', input);
-  await changeOnce(db, caller.accountId, once, (transaction) =>
+  const key = keyOfRequest('setBiometricKey', input);
+  await changeOnce(db, caller.accountId, key, (transaction) =>
     setKeys(transaction, caller.phoneId, { biometricKey: input.publicKey }),
   );
 

@@ -17,7 +17,7 @@ export function loginOf(db: Database, authUid: string): Promise<Login> {
   return db.selectFrom('logins').selectAll().where('id', '=', authUid).executeTakeFirstOrThrow();
 }
 
-export function versionOf({ id, version }: Login): LoginVersion {
+export function loginVersionOf({ id, version }: Login): LoginVersion {
   return { id, version };
 }
 

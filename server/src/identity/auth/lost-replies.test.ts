@@ -33,19 +33,19 @@ test('each request for a code mails one under its key, and another under a new k
   const [own, email, key] = [installation.asks(anna), newAddress(), anna.phone.key()];
   const challenge = await bank.api.logIn(own);
 
-  const requests: ((once: { idempotencyKey: string }) => Promise<object>)[] = [
-    (once) => bank.api.register({ ...once, email, password }),
-    (once) => bank.api.logIn({ ...once, ...own }),
-    (once) => bank.api.resendCode({ ...once, ...challenge }),
-    (once) => bank.api.recoverPassword({ ...once, ...own, password }),
-    (once) => bank.api.recoverEmail({ ...once, ...own, newEmail: email }),
-    (once) => anna.api.resetPassword({ ...once, password }, key),
-    (once) => anna.api.changeEmail({ ...once, email }, key),
+  const requests: ((keyed: { idempotencyKey: string }) => Promise<object>)[] = [
+    (keyed) => bank.api.register({ ...keyed, email, password }),
+    (keyed) => bank.api.logIn({ ...keyed, ...own }),
+    (keyed) => bank.api.resendCode({ ...keyed, ...challenge }),
+    (keyed) => bank.api.recoverPassword({ ...keyed, ...own, password }),
+    (keyed) => bank.api.recoverEmail({ ...keyed, ...own, newEmail: email }),
+    (keyed) => anna.api.resetPassword({ ...keyed, password }, key),
+    (keyed) => anna.api.changeEmail({ ...keyed, email }, key),
   ];
 
   for (const send of [...requests, ...requests]) {
-    const once = { idempotencyKey: crypto.randomUUID() };
-    const { answers, subjects } = await thrice(bank, () => send(once));
+    const keyed = { idempotencyKey: crypto.randomUUID() };
+    const { answers, subjects } = await thrice(bank, () => send(keyed));
 
     expect(answers).toEqual(times(3, () => answers[0]));
     expect(subjects).toEqual(['Your Pots code']);

@@ -1,7 +1,7 @@
 import type { Bank } from '../../bank/bank.ts';
 import type { ChallengeIntent } from '../../platform/database/tables/sign-in.ts';
 import { faultyField } from '../../platform/http/problems.ts';
-import { UndeliverableAddress, type Letter } from '../../platform/mail/mailer.ts';
+import { UndeliverableAddress, type Email } from '../../platform/mail/mailer.ts';
 import { countAttempt } from '../attempts/attempts.ts';
 
 interface CodeRequest {
@@ -17,7 +17,7 @@ interface CodeRequest {
 export async function mailCode(
   bank: Bank,
   { email, purpose, knownDeviceId }: CodeRequest,
-  letter: Letter,
+  content: Email,
 ): Promise<void> {
   // No password stands before the code for a forgotten one, so it gets the fewest guesses.
   const allowance = purpose === 'recover_password' ? 'recoveries' : 'codesToAddress';
@@ -25,7 +25,7 @@ export async function mailCode(
 
   try {
     // Not through the outbox, which would store the code.
-    await bank.mailer.send(email, letter);
+    await bank.mailer.send(email, content);
   } catch (error) {
     await attempt.takeBack();
     if (!(error instanceof UndeliverableAddress)) throw error;

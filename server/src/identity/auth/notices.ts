@@ -1,5 +1,5 @@
 import { limits } from '@pots/contract';
-import { letters, type Letters } from '../../platform/mail/letters.ts';
+import { localisedEmail, type LocalisedEmail } from '../../platform/mail/localised-email.ts';
 
 export const IF_NOT_YOU = {
   en: 'Was this not you? Then change your password in the app, which signs other phones out, and answer this e-mail.',
@@ -15,8 +15,8 @@ function which(name: string | null): string {
   return name ? `: "${name}"` : '';
 }
 
-export function newPhoneNotice(name: string | null): Letters {
-  return letters({
+export function newPhoneNotice(name: string | null): LocalisedEmail {
+  return localisedEmail({
     en: [
       'A new phone is logged in to Pots',
       `You logged in on a new phone${which(name)}.`,
@@ -30,8 +30,8 @@ export function newPhoneNotice(name: string | null): Letters {
   });
 }
 
-export function knownPhoneNotice(name: string | null): Letters {
-  return letters({
+export function knownPhoneNotice(name: string | null): LocalisedEmail {
+  return localisedEmail({
     en: [
       'You logged in to Pots again',
       `You logged in on a phone that you have used before${which(name)}.`,
@@ -62,8 +62,8 @@ const SIGN_OUT_CAUSES = {
 
 export type SignOutCause = keyof typeof SIGN_OUT_CAUSES;
 
-export function signedOutNotice(name: string | null, cause: SignOutCause): Letters {
-  return letters({
+export function signedOutNotice(name: string | null, cause: SignOutCause): LocalisedEmail {
+  return localisedEmail({
     en: [
       'We logged a phone out of Pots',
       `For your safety, we logged one of your phones out${which(name)}.`,
@@ -77,7 +77,7 @@ export function signedOutNotice(name: string | null, cause: SignOutCause): Lette
   });
 }
 
-export const passcodeChangedNotice = letters({
+export const passcodeChangedNotice = localisedEmail({
   en: ['Your Pots passcode has changed', 'One of your phones has a new passcode.', IF_NOT_YOU.en],
   nl: [
     'Je toegangscode voor Pots is gewijzigd',
@@ -86,7 +86,7 @@ export const passcodeChangedNotice = letters({
   ],
 });
 
-export const passwordChangedNotice = letters({
+export const passwordChangedNotice = localisedEmail({
   en: [
     'Your Pots password has changed',
     'From now on you log in with your new password.',
@@ -99,8 +99,8 @@ export const passwordChangedNotice = letters({
   ],
 });
 
-export function emailChangedNotice(email: string): Letters {
-  return letters({
+export function emailChangedNotice(email: string): LocalisedEmail {
+  return localisedEmail({
     en: [
       'Your e-mail address at Pots has changed',
       `From now on you log in with ${email}, and we write to you there.`,

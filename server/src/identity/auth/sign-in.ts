@@ -9,7 +9,7 @@ import { codeRequestCharges, countAttempt } from '../attempts/attempts.ts';
 import { askForCode } from './ask-for-code.ts';
 import { actOnCode, type Challenge } from './challenges.ts';
 import { provenKey, recogniseVisitor } from './installations.ts';
-import { findLogin, lockLogin, versionOf } from './logins.ts';
+import { findLogin, lockLogin, loginVersionOf } from './logins.ts';
 import { knownPhoneNotice, newPhoneNotice } from './notices.ts';
 import { checkCredentials, hashNewPassword } from './passwords.ts';
 import { issueFirstTokens, signInPhone } from './phones.ts';
@@ -35,7 +35,12 @@ export const logIn: Handler<'logIn'> = (bank, input, stranger) =>
     const owner = await findLogin(bank.db, email);
     const login = await checkCredentials(bank, owner, { email, password, ...visitor });
 
-    return { email, language, intent: { purpose: 'log_in', login: versionOf(login) }, visitor };
+    return {
+      email,
+      language,
+      intent: { purpose: 'log_in', login: loginVersionOf(login) },
+      visitor,
+    };
   });
 
 export const confirmCode: Handler<'confirmCode'> = async (

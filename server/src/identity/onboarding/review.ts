@@ -3,13 +3,13 @@ import { sql, type Selectable } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
-import { audited, LOOKED_AT_PHOTO, type Desk } from '../audit/audit-log.ts';
-import { approvalLetter, rejectionLetter } from './letters.ts';
+import { audited, LOOKED_AT_PHOTO, type OperatorContext } from '../audit/audit-log.ts';
+import { approvalEmail, rejectionEmail } from './emails.ts';
 import { openAccount } from './open-account.ts';
 import { unsealPhoto } from './photo-seal.ts';
 
-export type Submission = Selectable<Tables['identitySubmissions']>;
-export type IdentityCase = Submission & {
+export type IdentitySubmission = Selectable<Tables['identitySubmissions']>;
+export type IdentityCase = IdentitySubmission & {
   email: string;
   language: Language;
   operatorName: string | null;
@@ -21,7 +21,7 @@ export type IdentityDecision =
 export interface IdentityQueue {
   length: number;
   /** Those who have waited longest, oldest first. */
-  front: Submission[];
+  front: IdentitySubmission[];
 }
 
 export async function identityQueue({ db }: Bank): Promise<IdentityQueue> {
@@ -57,31 +57,31 @@ export function identityCases(
 
 /** The look is on record before the photo is handed over. */
 export async function lookAtPhoto(
-  desk: Desk,
+  context: OperatorContext,
   which: { submissionId: string; kind: PhotoKind } | { recoveryId: string },
 ): Promise<Buffer> {
-  const { id, kind, sealedJpeg, customerId } = await desk.db
+  const { id, kind, sealedJpeg, customerId } = await context.db
     .selectFrom('photos')
     .innerJoin('customers', 'customers.authUid', 'photos.authUid')
     .select(['photos.id', 'kind', 'sealedJpeg', 'customers.id as customerId'])
     .where((where) => where.and(which))
     .executeTakeFirstOrThrow(() => new Refusal('not_found'));
 
-  await audited(desk, async () => ({ action: LOOKED_AT_PHOTO, customerId, detail: kind }));
+  await audited(context, async () => ({ action: LOOKED_AT_PHOTO, customerId, detail: kind }));
 
-  return unsealPhoto(desk.settings, id, sealedJpeg);
+  return unsealPhoto(context.settings, id, sealedJpeg);
 }
 
 /** A submission that another operator has decided first is not found. */
 export function decideIdentity(
-  desk: Desk,
+  context: OperatorContext,
   submissionId: string,
   verdict: IdentityDecision,
 ): Promise<void> {
-  return audited(desk, async (transaction) => {
+  return audited(context, async (transaction) => {
     const { customerId, attempt } = await transaction
       .updateTable('identitySubmissions')
-      .set({ ...verdict, decidedBy: desk.operatorId, decidedAt: desk.clock.now() })
+      .set({ ...verdict, decidedBy: context.operatorId, decidedAt: context.clock.now() })
       .where('id', '=', submissionId)
       .where('decision', 'is', null)
       .returning(['customerId', 'attempt'])
@@ -95,18 +95,18 @@ export function decideIdentity(
       .executeTakeFirstOrThrow();
 
     if (verdict.decision === 'approved') {
-      const iban = await openAccount(desk, transaction, customerId);
-      await queueMail(desk, transaction, authUid, approvalLetter(names, iban));
+      const iban = await openAccount(context, transaction, customerId);
+      await queueMail(context, transaction, authUid, approvalEmail(names, iban));
 
       return { action: 'approved an identity', customerId };
     }
 
     const canResubmit = attempt < limits.identitySubmissions;
     await queueMail(
-      desk,
+      context,
       transaction,
       authUid,
-      rejectionLetter(names, verdict.rejectionReason, canResubmit),
+      rejectionEmail(names, verdict.rejectionReason, canResubmit),
     );
 
     return { action: 'rejected an identity', customerId, detail: verdict.rejectionReason.en };

@@ -1,7 +1,7 @@
 import { Refusal } from '@pots/contract';
 import type { Database } from '../../platform/database/database.ts';
 import type { Tables } from '../../platform/database/tables.ts';
-import { audited, type Desk } from '../audit/audit-log.ts';
+import { audited, type OperatorContext } from '../audit/audit-log.ts';
 import { signOutEverywhere } from './sessions.ts';
 
 export type ListedOperator = Omit<Tables['operators'], 'passwordHash'>;
@@ -20,8 +20,8 @@ export function allOperators(
 }
 
 /** Holds from their next request. Nobody can disable themselves, which would lock the last one out. */
-export function disableOperator(desk: Desk, id: string): Promise<void> {
-  return audited(desk, async (transaction) => {
+export function disableOperator(context: OperatorContext, id: string): Promise<void> {
+  return audited(context, async (transaction) => {
     // Two operators who disable each other at once must not both succeed.
     const active = await transaction
       .selectFrom('operators')
@@ -30,13 +30,14 @@ export function disableOperator(desk: Desk, id: string): Promise<void> {
       .orderBy('id')
       .forNoKeyUpdate()
       .execute();
-    if (!active.some((operator) => operator.id === desk.operatorId)) throw new Refusal('not_found');
+    if (!active.some((operator) => operator.id === context.operatorId))
+      throw new Refusal('not_found');
 
     const { name } = await transaction
       .updateTable('operators')
-      .set({ disabledAt: desk.clock.now() })
+      .set({ disabledAt: context.clock.now() })
       .where('id', '=', id)
-      .where('id', '<>', desk.operatorId)
+      .where('id', '<>', context.operatorId)
       .returning('name')
       .executeTakeFirstOrThrow(() => new Refusal('not_found'));
 
@@ -48,13 +49,13 @@ export function disableOperator(desk: Desk, id: string): Promise<void> {
   });
 }
 
-export function enableOperator(desk: Desk, id: string): Promise<void> {
-  return audited(desk, async (transaction) => {
+export function enableOperator(context: OperatorContext, id: string): Promise<void> {
+  return audited(context, async (transaction) => {
     const { name } = await transaction
       .updateTable('operators')
       .set({ disabledAt: null })
       .where('id', '=', id)
-      .where('id', '<>', desk.operatorId)
+      .where('id', '<>', context.operatorId)
       .where('disabledAt', 'is not', null)
       .returning('name')
       .executeTakeFirstOrThrow(() => new Refusal('not_found'));

@@ -2,7 +2,7 @@ import { Refusal } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
 import { after, DAY_MS } from '../../platform/clock.ts';
 import type { ChallengeIntent } from '../../platform/database/tables/sign-in.ts';
-import { audited, type DeskOrCommand } from '../audit/audit-log.ts';
+import { audited, type OperatorOrCliContext } from '../audit/audit-log.ts';
 import { startChallenge } from '../auth/challenges.ts';
 import { hashNewPassword } from '../auth/passwords.ts';
 import { hashToken, randomToken } from '../auth/random-token.ts';
@@ -20,11 +20,14 @@ export interface PasswordReset {
  * Returns a link with which an operator chooses a new password, in place of any earlier link. It also
  * takes a code from their mailbox, so whoever makes the link cannot act under their name.
  */
-export async function offerPasswordReset(desk: DeskOrCommand, id: string): Promise<string> {
+export async function offerPasswordReset(
+  context: OperatorOrCliContext,
+  id: string,
+): Promise<string> {
   const token = randomToken();
-  const reset = { tokenHash: hashToken(token), expiresAt: after(desk.clock.now(), DAY_MS) };
+  const reset = { tokenHash: hashToken(token), expiresAt: after(context.clock.now(), DAY_MS) };
 
-  await audited(desk, async (transaction) => {
+  await audited(context, async (transaction) => {
     const { name } = await transaction
       .selectFrom('operators')
       .select('name')
@@ -42,7 +45,7 @@ export async function offerPasswordReset(desk: DeskOrCommand, id: string): Promi
     return { action: 'made a password link', detail: name };
   });
 
-  return `${desk.settings.publicUrl}/admin/password-resets/${token}`;
+  return `${context.settings.publicUrl}/admin/password-resets/${token}`;
 }
 
 export function findPasswordReset({ db, clock }: Bank, token: string): Promise<PasswordReset> {

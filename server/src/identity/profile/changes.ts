@@ -3,7 +3,7 @@ import type { Handler } from '../../bank/handler.ts';
 import { changeOnce } from '../../ledger/change-once.ts';
 import { keyOfRequest } from '../../ledger/idempotency.ts';
 import type { PersonalDetails } from '../../platform/database/tables/customers.ts';
-import { letters, type Letters } from '../../platform/mail/letters.ts';
+import { localisedEmail, type LocalisedEmail } from '../../platform/mail/localised-email.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
 import { IF_NOT_YOU } from '../auth/notices.ts';
 import { readProfile } from './profile.ts';
@@ -25,7 +25,7 @@ export const changeContact: Handler<'changeContact'> = async (
         .set(contact)
         .where('authUid', '=', authUid)
         .execute();
-      await queueMail(bank, transaction, authUid, contactChangedLetter(contact));
+      await queueMail(bank, transaction, authUid, contactChangedEmail(contact));
     },
   );
 
@@ -38,15 +38,15 @@ export const setLanguage: Handler<'setLanguage'> = async ({ db }, { language }, 
   return {};
 };
 
-function contactChangedLetter({
+function contactChangedEmail({
   street,
   postcode,
   city,
   phone,
-}: Pick<PersonalDetails, 'street' | 'postcode' | 'city' | 'phone'>): Letters {
+}: Pick<PersonalDetails, 'street' | 'postcode' | 'city' | 'phone'>): LocalisedEmail {
   const details = `${street}\n${postcode} ${city}\n${formatPhone(phone)}`;
 
-  return letters({
+  return localisedEmail({
     en: [
       'Your details at Pots have changed',
       'Your address and phone number are now:',

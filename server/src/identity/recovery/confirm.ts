@@ -12,7 +12,7 @@ import { issueFirstTokens, signInPhone } from '../auth/phones.ts';
 import { hashToken } from '../auth/random-token.ts';
 import { removePhones } from '../auth/sign-out.ts';
 import { voidApplication } from '../onboarding/void-application.ts';
-import { applicationVoidedLetter, recoveryReplacedLetter } from './letters.ts';
+import { applicationVoidedEmail, recoveryReplacedEmail } from './emails.ts';
 
 type Outcome = { recoveryId: string } | { phoneId: string; isApplicationVoided: boolean };
 
@@ -59,7 +59,7 @@ async function recover(
   const { phoneId } = await signInPhone(bank, transaction, { authUid, ...phone });
 
   const isApplicationVoided = application === 'under_way';
-  if (isApplicationVoided) await queueMail(bank, transaction, authUid, applicationVoidedLetter);
+  if (isApplicationVoided) await queueMail(bank, transaction, authUid, applicationVoidedEmail);
 
   return { phoneId, isApplicationVoided };
 }
@@ -81,7 +81,7 @@ async function openRecovery(
     .returning('submittedAt')
     .execute();
   if (replaced.some(({ submittedAt }) => submittedAt)) {
-    await queueMail(bank, transaction, login.id, recoveryReplacedLetter);
+    await queueMail(bank, transaction, login.id, recoveryReplacedEmail);
   }
 
   await transaction

@@ -8,7 +8,7 @@ import type {
 import { codeRequestCharges, countAttempt } from '../attempts/attempts.ts';
 import { askForCode } from '../auth/ask-for-code.ts';
 import { recogniseVisitor } from '../auth/installations.ts';
-import { findLogin, versionOf, type Login } from '../auth/logins.ts';
+import { findLogin, loginVersionOf, type Login } from '../auth/logins.ts';
 import { checkCredentials, hashNewPassword, matchesHash } from '../auth/passwords.ts';
 import { applicationStateOf } from '../onboarding/void-application.ts';
 
@@ -52,7 +52,7 @@ async function intentToRecover(
 ): Promise<RecoveryIntent> {
   return {
     purpose: 'email' in change ? 'recover_email' : 'recover_password',
-    login: versionOf(login),
+    login: loginVersionOf(login),
     change,
     voidsApplication: (await applicationStateOf(db, login.id)) === 'under_way',
   };

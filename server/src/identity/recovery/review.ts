@@ -4,10 +4,10 @@ import type { Bank } from '../../bank/bank.ts';
 import { fullNameInSql } from '../../platform/database/full-name.ts';
 import type { LoginChange } from '../../platform/database/tables/sign-in.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
-import { audited, type Desk } from '../audit/audit-log.ts';
+import { audited, type OperatorContext } from '../audit/audit-log.ts';
 import { changeLogin, lockLogin } from '../auth/logins.ts';
 import { removePhones } from '../auth/sign-out.ts';
-import { recoveryRejectedLetter } from './letters.ts';
+import { recoveryRejectedEmail } from './emails.ts';
 
 export interface RecoveryCase {
   id: string;
@@ -51,28 +51,28 @@ export async function findRecovery(bank: Bank, id: string): Promise<RecoveryCase
 
 /** Approving signs every phone out: they are lost, or in the hands of whoever took the log-in. */
 export async function decideRecovery(
-  desk: Desk,
+  context: OperatorContext,
   id: string,
   decision: 'approved' | 'rejected',
 ): Promise<void> {
-  const { authUid, loginVersion, customerId, change } = await findRecovery(desk, id);
+  const { authUid, loginVersion, customerId, change } = await findRecovery(context, id);
   const newEmail = 'email' in change ? change.email : undefined;
 
-  await audited(desk, async (transaction) => {
+  await audited(context, async (transaction) => {
     await lockLogin(transaction, { id: authUid, version: loginVersion });
     await transaction
       .updateTable('recoveries')
-      .set({ decision, decidedBy: desk.operatorId, decidedAt: desk.clock.now() })
+      .set({ decision, decidedBy: context.operatorId, decidedAt: context.clock.now() })
       .where('id', '=', id)
       .where('decision', 'is', null)
       .returning('id')
       .executeTakeFirstOrThrow(() => new Refusal('not_found'));
 
     if (decision === 'approved') {
-      await changeLogin(desk, transaction, authUid, change);
-      await removePhones(desk, transaction, { authUid });
+      await changeLogin(context, transaction, authUid, change);
+      await removePhones(context, transaction, { authUid });
     } else {
-      await queueMail(desk, transaction, authUid, recoveryRejectedLetter, newEmail);
+      await queueMail(context, transaction, authUid, recoveryRejectedEmail, newEmail);
     }
 
     return { action: `${decision} a recovery`, customerId, detail: newEmail ?? 'A new password' };

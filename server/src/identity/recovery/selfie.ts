@@ -7,7 +7,7 @@ import { queueMail } from '../../platform/mail/outbox.ts';
 import { hashToken } from '../auth/random-token.ts';
 import { sealPhoto } from '../onboarding/photo-seal.ts';
 import { toCleanJpeg } from '../onboarding/photos.ts';
-import { recoveryAskedLetter } from './letters.ts';
+import { recoveryAskedEmail } from './emails.ts';
 
 /** One that waits for its selfie, or has only just got it: that reply may have been lost. */
 export function recoveryOf(
@@ -56,7 +56,7 @@ export const sendRecoverySelfie: Handler<'sendRecoverySelfie'> = async (
       .insertInto('photos')
       .values({ id, authUid, recoveryId, kind: 'selfie', sealedJpeg, uploadedAt: now })
       .execute();
-    await queueMail(bank, transaction, authUid, recoveryAskedLetter);
+    await queueMail(bank, transaction, authUid, recoveryAskedEmail);
   });
 
   return {};

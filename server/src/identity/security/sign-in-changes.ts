@@ -12,7 +12,7 @@ import {
   lockLogin,
   lockLoginOf,
   loginOf,
-  versionOf,
+  loginVersionOf,
 } from '../auth/logins.ts';
 import { countGuess, hashNewPassword, hashPassword, matchesHash } from '../auth/passwords.ts';
 import { removePhones } from '../auth/sign-out.ts';
@@ -59,7 +59,12 @@ export const resetPassword: Handler<'resetPassword'> = (bank, input, { authUid, 
 
     const { email, language } = login;
     const change = { passwordHash: await hashNewPassword({ email, password }) };
-    const intent = { purpose: 'reset_password', login: versionOf(login), phoneId, change } as const;
+    const intent = {
+      purpose: 'reset_password',
+      login: loginVersionOf(login),
+      phoneId,
+      change,
+    } as const;
 
     return { email, language, intent };
   });
@@ -72,7 +77,7 @@ export const changeEmail: Handler<'changeEmail'> = (bank, input, { authUid, phon
     const login = await loginOf(bank.db, authUid);
     const intent: ChallengeIntent = (await findLogin(bank.db, email))
       ? { purpose: 'change_email', decoy: 'address_taken' }
-      : { purpose: 'change_email', login: versionOf(login), phoneId, change: { email } };
+      : { purpose: 'change_email', login: loginVersionOf(login), phoneId, change: { email } };
 
     return { email, language: login.language, intent };
   });

@@ -9,7 +9,7 @@ interface Bound {
 /**
  * Makes the routes of this plugin refuse what there is no room for. A request counts from when all
  * of it has arrived until its answer is ready. So a client that sends or reads slowly takes no
- * place, and one that hangs up frees none while its work goes on.
+ * slot, and one that hangs up frees none while its work goes on.
  */
 export function boundRequests(http: FastifyInstance, { maxRequests, onRefusal }: Bound): void {
   const working = new Set<FastifyRequest>();

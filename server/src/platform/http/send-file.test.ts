@@ -62,7 +62,7 @@ test('eight files are written at once, and a reader who hangs up makes room', as
   await expect.poll(() => counts.writing, patiently).toBe(1);
 });
 
-test("one customer's files take one place, and a thirteenth is refused", async () => {
+test("one customer's files take one slot, and a thirteenth is refused", async () => {
   const { url, counts, ask } = await startFileServer();
 
   times(12, () => ask('anna'));
@@ -71,7 +71,7 @@ test("one customer's files take one place, and a thirteenth is refused", async (
   expect((await fetch(`${url}/anna`)).status).toBe(503);
 });
 
-test('a reader who takes nothing for a minute loses their place', async () => {
+test('a reader who takes nothing for a minute loses their slot', async () => {
   const { counts, ask } = await startFileServer();
   vi.useFakeTimers({ toFake: ['setTimeout', 'clearTimeout'] });
   onTestFinished(() => void vi.useRealTimers());

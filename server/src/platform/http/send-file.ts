@@ -4,7 +4,7 @@ import { MINUTE_MS } from '../clock.ts';
 import { Overloaded } from '../overloaded.ts';
 import { faultyField } from './problems.ts';
 
-/** How long a reader may take nothing before it loses its place. */
+/** How long a reader may take nothing before it loses its slot. */
 const PATIENCE_MS = MINUTE_MS;
 
 export interface OutgoingFile {

@@ -7,7 +7,7 @@ import { createMailer } from './mailer.ts';
 const ELSEWHERE = '0.0.0.0';
 const ANY_CERTIFICATE = '?tls.rejectUnauthorized=false';
 
-/** Sends a letter, and says what the mail server came to know. */
+/** Sends an e-mail, and says what the mail server came to know. */
 async function sendThrough({ host = ELSEWHERE, query = '', offersTls = false }) {
   const logIns: string[] = [];
   await using mailbox = await openMailbox(systemClock, {
@@ -28,7 +28,7 @@ async function sendThrough({ host = ELSEWHERE, query = '', offersTls = false }) 
     .catch((error: Error) => error.message);
   mailer.close();
 
-  return { failure, logIns, letters: mailbox.all.length };
+  return { failure, logIns, emails: mailbox.all.length };
 }
 
 test.for(['', '?requireTLS=false', '?ignoreTLS=true', '?opportunisticTLS=true'])(
@@ -37,22 +37,22 @@ test.for(['', '?requireTLS=false', '?ignoreTLS=true', '?opportunisticTLS=true'])
     expect(await sendThrough({ query })).toEqual({
       failure: expect.stringContaining('ETLS'),
       logIns: [],
-      letters: 0,
+      emails: 0,
     });
   },
 );
 
-test('with STARTTLS it gets the letter, if its certificate is accepted', async () => {
-  expect(await sendThrough({ offersTls: true })).toMatchObject({ logIns: [], letters: 0 });
+test('with STARTTLS it gets the e-mail, if its certificate is accepted', async () => {
+  expect(await sendThrough({ offersTls: true })).toMatchObject({ logIns: [], emails: 0 });
   expect(await sendThrough({ offersTls: true, query: ANY_CERTIFICATE })).toEqual({
     logIns: ['encrypted'],
-    letters: 1,
+    emails: 1,
   });
 });
 
 test('a mail server on loopback needs no TLS, unless its address asks for it', async () => {
   const host = '127.0.0.1';
 
-  expect(await sendThrough({ host })).toEqual({ logIns: ['in the clear'], letters: 1 });
-  expect(await sendThrough({ host, query: '?requireTLS=true' })).toMatchObject({ letters: 0 });
+  expect(await sendThrough({ host })).toEqual({ logIns: ['in the clear'], emails: 1 });
+  expect(await sendThrough({ host, query: '?requireTLS=true' })).toMatchObject({ emails: 0 });
 });

@@ -7,10 +7,10 @@ import type { Settings } from '../settings.ts';
 
 const TIMEOUT_MS = 10 * SECOND_MS;
 // Room for a chunk of the outbox, and as many codes again.
-const WAITING_LETTERS = 200;
+const WAITING_EMAILS = 200;
 
 /** Plain text only, so nothing that a user typed can become markup. */
-export interface Letter {
+export interface Email {
   subject: string;
   text: string;
 }
@@ -22,7 +22,7 @@ export class UndeliverableAddress extends OutsideFailure {}
 export class UnknownAddress extends UndeliverableAddress {}
 
 export interface Mailer {
-  send(recipient: string, letter: Letter): Promise<void>;
+  send(recipient: string, email: Email): Promise<void>;
   close(): void;
 }
 
@@ -44,7 +44,7 @@ export function createMailer({
 
   return {
     async send(recipient, { subject, text }) {
-      if (waiting >= WAITING_LETTERS) throw new Overloaded('Too many letters at once');
+      if (waiting >= WAITING_EMAILS) throw new Overloaded('Too many e-mails at once');
 
       waiting += 1;
       try {

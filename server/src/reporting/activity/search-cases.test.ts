@@ -130,7 +130,7 @@ const CASES: [searches: string[], found: Row[]][] = [
 async function liveAMonth(bank: TestBank, anna: TestCustomer) {
   const pots = await bank.fillPots(anna, { Main: 0, TV: 0, 'Zomervakantie 🏖️': 0 });
   const { Main, TV, 'Zomervakantie 🏖️': Summer } = pots;
-  const once = () => ({ idempotencyKey: randomUUID() });
+  const newKey = () => ({ idempotencyKey: randomUUID() });
   const receive = (amountCents, name, description) =>
     bank.payIn(anna, { amountCents, name, description });
   const pay = (amountCents, details) =>
@@ -170,7 +170,7 @@ async function liveAMonth(bank: TestBank, anna: TestCustomer) {
   await bank.finishDueWork();
   await bank.advanceTo('2027-02-01T09:00:00+01:00');
 
-  await anna.api.changePayingPot({ transactionId, potId: Summer, ...once() });
+  await anna.api.changePayingPot({ transactionId, potId: Summer, ...newKey() });
   await bank.otherBank.decide({ txId: returned.id, state: 'returned' });
   const failed = await pay(CENTS.failed, { description: 'Aanslag 5000 0567 8901 2345' });
   await bank.otherBank.decide({ txId: failed.id, state: 'failed' });
@@ -186,7 +186,7 @@ async function liveAMonth(bank: TestBank, anna: TestCustomer) {
   await swipe(CENTS.declined, 'Juwelier');
   await bank.settleCard(await swipe(20_00, 'Hotel'), { amountCents: 99_00 });
   await bank.settleCard(taxi, { amountCents: 31_00 });
-  await anna.api.repay({ potId: Main, amountCents: CENTS.repayment, ...once() });
+  await anna.api.repay({ potId: Main, amountCents: CENTS.repayment, ...newKey() });
 }
 
 function namesOf(rows: (Transaction | Decline)[]) {

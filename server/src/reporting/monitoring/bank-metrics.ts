@@ -28,7 +28,7 @@ export async function readBankMetrics({ clock, log }: Bank, pool: Pool): Promise
   const failed = gauge('pots_task_failure_timestamp_seconds', 'When a task last failed.', ['task']);
   for (const { task, lastAt } of state.failures) failed.set({ task }, inSeconds(lastAt));
 
-  gauge('pots_open_exceptions', 'Exceptions that need an operator.').set(state.openExceptions);
+  gauge('pots_open_exceptions', 'Cases that need an operator.').set(state.openCases);
 
   if (state.reconciliation) {
     const { finishedAt, faults } = state.reconciliation;

@@ -1,6 +1,6 @@
 import type { Feature } from '../../bank/feature.ts';
-import { reconcileNightly } from './runs.ts';
+import { RECONCILE, reconcileNightly } from './runs.ts';
 
 export const reconciliationFeature = {
-  tasks: { reconcile: reconcileNightly },
+  tasks: { [RECONCILE]: reconcileNightly },
 } satisfies Feature;

@@ -4,7 +4,7 @@ import { textOf } from '@pots/dev-server/harness/page-text.ts';
 import { runServerCommand } from '@pots/dev-server/harness/server-command.ts';
 import { expect } from 'vitest';
 import { runTask } from '../../features.ts';
-import { lastReconciliation } from './runs.ts';
+import { lastReconciliation, RECONCILE } from './runs.ts';
 import { trialBalance } from './trial-balance.ts';
 
 test('the books are reconciled once a night from three o’clock, however many servers sweep', async ({
@@ -15,7 +15,7 @@ test('the books are reconciled once a night from three o’clock, however many s
 
   async function nightsDoneAt(instant: string) {
     bank.setClock(instant);
-    await Promise.all(servers.map((server) => runTask(server.bank, 'reconcile')));
+    await Promise.all(servers.map((server) => runTask(server.bank, RECONCILE)));
 
     const runs = await bank.db.selectFrom('reconciliations').select('day').orderBy('day').execute();
     return runs.map(({ day }) => day);

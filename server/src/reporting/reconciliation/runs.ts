@@ -1,12 +1,14 @@
 import { dayOf, type Day } from '@pots/contract';
 import { sql, type Selectable } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
-import { listForOperators } from '../../payments/cases.ts';
+import { openCase } from '../../payments/cases.ts';
 import { before, HOUR_MS, type Clock } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import { reconcile } from './reconcile.ts';
 import { openingCentsOf } from './trial-balance.ts';
+
+export const RECONCILE = 'reconcile';
 
 // By then the night's interest is done, and nothing is still being booked on the day before.
 const AFTER_MIDNIGHT_MS = 3 * HOUR_MS;
@@ -71,7 +73,7 @@ async function reconcileAndRecord(
     .executeTakeFirstOrThrow();
 
   if (faults.length > 0) {
-    await listForOperators(books, {
+    await openCase(books, {
       kind: 'books_do_not_add_up',
       reference: `reconciliation ${position}`,
       detail: `The reconciliation found that ${faults[0]}. Books shows its whole result.`,

@@ -264,9 +264,9 @@ test('a download that fails half-way is no file', async ({ bank, anna }) => {
   const outcome = await bank.db.transaction().execute(async (transaction) => {
     await sql`lock table entries`.execute(transaction);
     const download = ending(linesOf(anna, january));
-    await untilRun(bank, 'transaction_cents');
+    await untilRun(bank, 'payment_cents');
 
-    const [reader] = await backendsThatRan(bank, 'transaction_cents');
+    const [reader] = await backendsThatRan(bank, 'payment_cents');
     await sql`select pg_cancel_backend(${reader})`.execute(transaction);
     return download;
   });

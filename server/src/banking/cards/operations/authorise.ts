@@ -1,10 +1,10 @@
 import type { CardState, Decline, DeclineReason } from '@pots/contract';
 import { potOf, type Account } from '../../../ledger/account.ts';
-import { asEffect, type Context, type Effect } from '../../../ledger/operation.ts';
-import { obstacleTo, type Outgoing } from '../../../payments/checks.ts';
+import { asEffect, type DecisionContext, type Effect } from '../../../ledger/operation.ts';
+import { obstacleTo, type OutgoingMoney } from '../../../payments/checks.ts';
 import { spendingWith } from '../../../payments/counters.ts';
-import { hold } from '../../../payments/life-cycle.ts';
-import type { Booking, PaymentOperation } from '../../../payments/payment.ts';
+import { holdPayment } from '../../../payments/life-cycle.ts';
+import type { PaymentWithEffects, PaymentOperation } from '../../../payments/payment.ts';
 import { defineInsert } from '../../../platform/database/bulk-write.ts';
 import type { Columns } from '../../../platform/database/columns.ts';
 import {
@@ -18,7 +18,7 @@ import {
   type CardPayment,
   type CardPaymentReads,
   type LinkedCard,
-  type Message,
+  type KeyedCardMessage,
   type StoredCardPayment,
 } from './card-payment.ts';
 import { EXPIRE_CARD_HOLDS } from './release.ts';
@@ -48,7 +48,9 @@ const saveDecline = asEffect(
 );
 
 /** Asks whether the card works. No money is asked for, so no pot, debt or limit matters. */
-export function verifyCard(message: Message): PaymentOperation<{ card: LinkedCard | null }> {
+export function verifyCard(
+  message: KeyedCardMessage,
+): PaymentOperation<{ card: LinkedCard | null }> {
   return {
     key: message.key,
     reads: { card: readLinkedCard({ cardId: message.cardId }) },
@@ -71,7 +73,10 @@ export function verifyCard(message: Message): PaymentOperation<{ card: LinkedCar
 }
 
 /** A payment's first authorisation, or an increment. Each is judged by itself, in the same pot. */
-export function authorise(message: Message, expiresAt: string): PaymentOperation<CardPaymentReads> {
+export function authoriseCardPayment(
+  message: KeyedCardMessage,
+  expiresAt: string,
+): PaymentOperation<CardPaymentReads> {
   return {
     key: message.key,
     reads: cardPaymentReads(message),
@@ -111,7 +116,7 @@ export function authorise(message: Message, expiresAt: string): PaymentOperation
 }
 
 /** A final settlement stands for the first authorisation even where it is lower. */
-function isSettledAlready(payment: CardPayment, { amountCents }: Message): boolean {
+function isSettledAlready(payment: CardPayment, { amountCents }: KeyedCardMessage): boolean {
   const { authorisedCents, settledCents, isClosed } = payment;
   if (isClosed && authorisedCents === 0) return settledCents > 0;
 
@@ -120,17 +125,17 @@ function isSettledAlready(payment: CardPayment, { amountCents }: Message): boole
 
 /** An increment grows the pending payment, so that it stays one row. */
 function reserve(
-  outgoing: Outgoing,
+  outgoing: OutgoingMoney,
   { reservation, ...cardPayment }: StoredCardPayment,
-  message: Message & { expiresAt: string },
-  context: Context,
-): Booking {
+  message: KeyedCardMessage & { expiresAt: string },
+  context: DecisionContext,
+): PaymentWithEffects {
   const dueAt =
     reservation && reservation.expiresAt > message.expiresAt
       ? reservation.expiresAt
       : message.expiresAt;
 
-  const { payment, effects } = hold(
+  const { payment, effects } = holdPayment(
     outgoing,
     {
       facts: factsOf('card_payment', message),
@@ -149,8 +154,13 @@ function reserve(
 
 function declined(
   account: Account,
-  { potId, amountCents, merchantName, reason }: Message & { potId: string; reason: DeclineReason },
-  { now, newId }: Context,
+  {
+    potId,
+    amountCents,
+    merchantName,
+    reason,
+  }: KeyedCardMessage & { potId: string; reason: DeclineReason },
+  { now, newId }: DecisionContext,
 ): Effect {
   const shortCents = Math.max(0, amountCents - (potOf(account, potId)?.balanceCents ?? 0));
 

@@ -1,16 +1,21 @@
 import { potOrMain, type Account } from '../../../ledger/account.ts';
 import { posting } from '../../../ledger/entry.ts';
-import type { Context } from '../../../ledger/operation.ts';
+import type { DecisionContext } from '../../../ledger/operation.ts';
 import { bookStep } from '../../../payments/books.ts';
-import { saveDebt, saveSpending, spendingWith, type Counters } from '../../../payments/counters.ts';
+import {
+  saveDebt,
+  saveSpending,
+  spendingWith,
+  type AccountCounters,
+} from '../../../payments/counters.ts';
 import { endFollowUp } from '../../../payments/life-cycle.ts';
 import {
   newPayment,
-  type Booking,
+  type PaymentWithEffects,
   type Payment,
   type PaymentOperation,
 } from '../../../payments/payment.ts';
-import { changed, created } from '../../../payments/store.ts';
+import { saveChangedPayment, saveNewPayment } from '../../../payments/store.ts';
 import {
   readSavingChoices,
   withRoundUp,
@@ -22,15 +27,15 @@ import {
   newCardPayment,
   saveCardPayment,
   type CardPaymentReads,
-  type Message,
+  type KeyedCardMessage,
   type StoredCardPayment,
 } from './card-payment.ts';
 import { freeSpending } from './release.ts';
 
-type Settlement = Message & { isFinal: boolean };
+type Settlement = KeyedCardMessage & { isFinal: boolean };
 
 /** Books what a card payment, or a part of it, really cost. The last part brings the round-up. */
-export function capture(
+export function captureCardPayment(
   message: Settlement,
 ): PaymentOperation<CardPaymentReads & { choices: SavingChoices }> {
   return {
@@ -65,10 +70,10 @@ function collect(
     account,
     counters,
     payment,
-  }: { account: Account; counters: Counters; payment: StoredCardPayment },
+  }: { account: Account; counters: AccountCounters; payment: StoredCardPayment },
   message: Settlement,
-  context: Context,
-): Booking {
+  context: DecisionContext,
+): PaymentWithEffects {
   const { amountCents, isFinal } = message;
   const pot = potOrMain(account, payment.potId);
   const hold = payment.reservation?.hold;
@@ -82,7 +87,7 @@ function collect(
 
   const cost = { potId: pot.id, amountCents: owedCents - amountCents, owedCents };
   const part = newPayment(account, { ...factsOf('card_payment', message), ...cost }, context);
-  const booking = hold ? takeFromHold(part, hold, fromHoldCents) : created(part);
+  const booking = hold ? takeFromHold(part, hold, fromHoldCents) : saveNewPayment(part);
 
   const postings = [
     posting('in_flight', -fromHoldCents),
@@ -106,10 +111,11 @@ function collect(
 }
 
 /** The last part turns the pending payment itself into the booked one, so that it is one row. */
-function takeFromHold(part: Payment, hold: Payment, takenCents: number): Booking {
+function takeFromHold(part: Payment, hold: Payment, takenCents: number): PaymentWithEffects {
   const restCents = hold.amountCents + takenCents;
-  if (restCents < 0) return created(part, ...changed(hold, { amountCents: restCents }).effects);
+  if (restCents < 0)
+    return saveNewPayment(part, ...saveChangedPayment(hold, { amountCents: restCents }).effects);
 
   const { amountCents, owedCents, state, bookedAt } = part;
-  return changed(hold, { amountCents, owedCents, state, bookedAt }, endFollowUp(hold));
+  return saveChangedPayment(hold, { amountCents, owedCents, state, bookedAt }, endFollowUp(hold));
 }

@@ -1,11 +1,11 @@
 import type { CardState, Day } from '@pots/contract';
 import type { Account } from '../../../ledger/account.ts';
 import type { IdempotencyKey } from '../../../ledger/idempotency.ts';
-import { asEffect, defineRead, type Context } from '../../../ledger/operation.ts';
+import { asEffect, defineRead, type DecisionContext } from '../../../ledger/operation.ts';
 import {
   readCounters,
   SPENDING_COLUMNS,
-  type Counters,
+  type AccountCounters,
   type Spending,
 } from '../../../payments/counters.ts';
 import type { Payment, PaymentFacts, PaymentOperation } from '../../../payments/payment.ts';
@@ -49,7 +49,7 @@ export interface Reservation {
 }
 
 /** What any of the processor's messages says. */
-export interface Message {
+export interface KeyedCardMessage {
   key: IdempotencyKey;
   cardId: string;
   paymentId: string;
@@ -105,13 +105,13 @@ export const saveCardPayment = asEffect(
 export interface CardPaymentReads {
   card: LinkedCard | null;
   stored: StoredCardPayment | null;
-  counters: Counters;
+  counters: AccountCounters;
 }
 
 export function cardPaymentReads({
   cardId,
   paymentId,
-}: Pick<Message, 'cardId' | 'paymentId'>): PaymentOperation<CardPaymentReads>['reads'] {
+}: Pick<KeyedCardMessage, 'cardId' | 'paymentId'>): PaymentOperation<CardPaymentReads>['reads'] {
   return {
     card: readLinkedCard({ cardId }),
     stored: readCardPayment({ paymentId }),
@@ -124,7 +124,7 @@ export function newCardPayment(
   account: Account,
   card: LinkedCard,
   paymentId: string,
-  { today }: Context,
+  { today }: DecisionContext,
 ): StoredCardPayment {
   return {
     accountId: account.id,
@@ -161,7 +161,7 @@ export function factsOf(
     cardId,
     paymentId,
     merchantName,
-  }: Omit<Message, 'paymentId'> & { paymentId: string | null },
+  }: Omit<KeyedCardMessage, 'paymentId'> & { paymentId: string | null },
 ): PaymentFacts {
   return {
     kind,

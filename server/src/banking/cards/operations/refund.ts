@@ -1,5 +1,5 @@
 import { defineRead } from '../../../ledger/operation.ts';
-import { credit } from '../../../payments/credit.ts';
+import { creditAccount } from '../../../payments/credit.ts';
 import type { PaymentOperation } from '../../../payments/payment.ts';
 import { paymentsWhere } from '../../../payments/store.ts';
 import {
@@ -9,7 +9,7 @@ import {
   readLinkedCard,
   saveCardPayment,
   type CardPaymentReads,
-  type Message,
+  type KeyedCardMessage,
 } from './card-payment.ts';
 
 const readLastChosenPot = defineRead<{ paymentId: string | null }, string | null>(
@@ -20,8 +20,8 @@ const readLastChosenPot = defineRead<{ paymentId: string | null }, string | null
 );
 
 /** Money back from a merchant, to the pot that paid. */
-export function refund(
-  message: Omit<Message, 'paymentId'> & { paymentId: string | null },
+export function refundCardPayment(
+  message: Omit<KeyedCardMessage, 'paymentId'> & { paymentId: string | null },
 ): PaymentOperation<Omit<CardPaymentReads, 'counters'> & { chosenPotId: string | null }> {
   const { key, cardId, paymentId, amountCents } = message;
 
@@ -40,7 +40,7 @@ export function refund(
         ? (stored ?? newCardPayment(account, card, paymentId, context))
         : undefined;
       const incoming = { from: 'card', amountCents, potId: chosenPotId ?? paid?.potId } as const;
-      const booking = credit(account, incoming, factsOf('card_refund', message), context);
+      const booking = creditAccount(account, incoming, factsOf('card_refund', message), context);
       if (paid && !stored) booking.effects.push(saveCardPayment(paid));
 
       return booking;

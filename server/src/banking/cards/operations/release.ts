@@ -1,16 +1,16 @@
 import { dayOf, type Day, type FailureReason } from '@pots/contract';
 import type { Account } from '../../../ledger/account.ts';
-import type { Context, Effect } from '../../../ledger/operation.ts';
-import { between, bookStep } from '../../../payments/books.ts';
+import type { DecisionContext, Effect } from '../../../ledger/operation.ts';
+import { doubleEntry, bookStep } from '../../../payments/books.ts';
 import {
   readCounters,
   saveSpending,
   spendingWithout,
-  type Counters,
+  type AccountCounters,
 } from '../../../payments/counters.ts';
 import { endFollowUp } from '../../../payments/life-cycle.ts';
 import type { PaymentDecision, PaymentOperation } from '../../../payments/payment.ts';
-import { changed } from '../../../payments/store.ts';
+import { saveChangedPayment } from '../../../payments/store.ts';
 import {
   cardPaymentReads,
   newCardPayment,
@@ -19,20 +19,20 @@ import {
   saveCardPayment,
   type CardPayment,
   type CardPaymentReads,
-  type Message,
+  type KeyedCardMessage,
   type StoredCardPayment,
 } from './card-payment.ts';
 
 export const EXPIRE_CARD_HOLDS = 'expire-card-holds';
 
-interface Reversal extends Pick<Message, 'cardId' | 'paymentId'> {
+interface Reversal extends Pick<KeyedCardMessage, 'cardId' | 'paymentId'> {
   reason: FailureReason;
   /** Without it, all that is left is given back. */
-  part?: Pick<Message, 'key' | 'amountCents'>;
+  part?: Pick<KeyedCardMessage, 'key' | 'amountCents'>;
 }
 
 /** Gives back what is reserved for a card payment. */
-export function release(reversal: Reversal): PaymentOperation<CardPaymentReads> {
+export function releaseReservation(reversal: Reversal): PaymentOperation<CardPaymentReads> {
   const { paymentId, part, reason } = reversal;
 
   return {
@@ -60,7 +60,9 @@ export function release(reversal: Reversal): PaymentOperation<CardPaymentReads> 
 }
 
 /** Does nothing where an increment has put the expiry off since the sweep saw it. */
-export function expire(paymentId: string): PaymentOperation<Omit<CardPaymentReads, 'card'>> {
+export function expireReservation(
+  paymentId: string,
+): PaymentOperation<Omit<CardPaymentReads, 'card'>> {
   return {
     reads: { stored: readCardPayment({ paymentId }), counters: readCounters },
 
@@ -80,7 +82,10 @@ interface Reduction {
 }
 
 /** The money earns interest from the day on which it should have come back. */
-function expiryOf({ reservation }: StoredCardPayment, { now }: Context): Reduction | undefined {
+function expiryOf(
+  { reservation }: StoredCardPayment,
+  { now }: DecisionContext,
+): Reduction | undefined {
   if (!reservation || reservation.expiresAt > now) return undefined;
 
   return { keptCents: 0, reason: 'expired', valueDay: dayOf(new Date(reservation.expiresAt)) };
@@ -91,20 +96,20 @@ function reduce(
     account,
     counters,
     payment,
-  }: { account: Account; counters: Counters; payment: StoredCardPayment },
+  }: { account: Account; counters: AccountCounters; payment: StoredCardPayment },
   { keptCents, reason, valueDay }: Reduction,
-  { now }: Context,
+  { now }: DecisionContext,
 ): PaymentDecision {
   const hold = payment.reservation?.hold;
   if (!hold || -hold.amountCents <= keptCents) return { effects: [saveCardPayment(payment)] };
 
   const freedCents = -hold.amountCents - keptCents;
-  const postings = between(freedCents, { from: 'in_flight', to: { id: hold.potId } });
+  const postings = doubleEntry(freedCents, { from: 'in_flight', to: { id: hold.potId } });
   const effects = [
     ...bookStep(account, 'release', hold, postings, valueDay),
     ...freeSpending(counters, payment, freedCents),
   ];
-  if (keptCents > 0) return changed(hold, { amountCents: -keptCents }, ...effects);
+  if (keptCents > 0) return saveChangedPayment(hold, { amountCents: -keptCents }, ...effects);
 
   const undone = {
     state: 'reversed',
@@ -112,12 +117,12 @@ function reduce(
     failureReason: reason,
     returnedToPotId: hold.potId,
   } as const;
-  return changed(hold, undone, ...effects, endFollowUp(hold));
+  return saveChangedPayment(hold, undone, ...effects, endFollowUp(hold));
 }
 
 /** Saves the card payment. Freed money gives back room under the daily limit, as far as it took any today. */
 export function freeSpending(
-  counters: Counters,
+  counters: AccountCounters,
   payment: CardPayment,
   freedCents: number,
 ): Effect[] {

@@ -2,11 +2,11 @@ import type { CheckedInput } from '@pots/contract';
 import { potOf } from '../../../ledger/account.ts';
 import { keyOfRequest } from '../../../ledger/idempotency.ts';
 import { defineRead, type Effect } from '../../../ledger/operation.ts';
-import { between, bookStep } from '../../../payments/books.ts';
+import { doubleEntry, bookStep } from '../../../payments/books.ts';
 import { obstacleInPot } from '../../../payments/checks.ts';
-import { readCounters, saveDebt, type Counters } from '../../../payments/counters.ts';
+import { readCounters, saveDebt, type AccountCounters } from '../../../payments/counters.ts';
 import { newPayment, type Payment, type PaymentOperation } from '../../../payments/payment.ts';
-import { changed, created, paymentsWhere } from '../../../payments/store.ts';
+import { saveChangedPayment, saveNewPayment, paymentsWhere } from '../../../payments/store.ts';
 import { allRows } from '../../../platform/database/bulk-read.ts';
 
 const readUnpaidSettlements = defineRead<object, Payment[]>(
@@ -19,7 +19,7 @@ const readUnpaidSettlements = defineRead<object, Payment[]>(
 /** Pays off what settlements left owed, the oldest first. */
 export function repay(
   input: CheckedInput<'repay'>,
-): PaymentOperation<{ counters: Counters; unpaid: Payment[] }> {
+): PaymentOperation<{ counters: AccountCounters; unpaid: Payment[] }> {
   const { potId, amountCents, idempotencyKey } = input;
 
   return {
@@ -43,9 +43,9 @@ export function repay(
         context,
       );
 
-      return created(
+      return saveNewPayment(
         payment,
-        ...bookStep(account, 'repay', payment, between(amountCents, { from: pot, to: 'owed' })),
+        ...bookStep(account, 'repay', payment, doubleEntry(amountCents, { from: pot, to: 'owed' })),
         saveDebt({ owedCents, owedSince: owedCents > 0 ? counters.owedSince : null }),
         ...spreadOver(unpaid, amountCents),
       );
@@ -61,7 +61,7 @@ function spreadOver(unpaid: Payment[], amountCents: number): Effect[] {
     restCents -= cents;
 
     return cents > 0
-      ? changed(settlement, { repaidCents: settlement.repaidCents + cents }).effects
+      ? saveChangedPayment(settlement, { repaidCents: settlement.repaidCents + cents }).effects
       : [];
   });
 }

@@ -144,5 +144,7 @@ export const paymentRecords = String.raw`
   create index on events (due_at);
   create index on events (listener, account_id, id);
 
+  alter table exceptions rename to cases;
+
   analyze payments;
 `;

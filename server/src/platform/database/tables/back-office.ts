@@ -2,7 +2,7 @@ import type { Day, Promotion } from '@pots/contract';
 import type { Generated } from 'kysely';
 
 export interface BackOfficeTables {
-  exceptions: {
+  cases: {
     id: string;
     kind: string;
     reference: string;

@@ -36,16 +36,16 @@ export async function planStretches(
 ): Promise<Stretch[]> {
   const { rows } = await sql<Stretch>`
     select
-      min(booking_day) as first_day, (array_agg(entry_id order by place))[1] as first_id,
-      max(booking_day) as last_day, (array_agg(entry_id order by place desc))[1] as last_id,
+      min(booking_day) as first_day, (array_agg(entry_id order by position))[1] as first_id,
+      max(booking_day) as last_day, (array_agg(entry_id order by position desc))[1] as last_id,
       count(*) filter (where cents > 0) as credits, sum(greatest(cents, 0))::bigint as credit_cents,
       count(*) filter (where cents < 0) as debits, sum(greatest(-cents, 0))::bigint as debit_cents
     from (
-      select *, row_number() over (order by booking_day, entry_id) - 1 as place
+      select *, row_number() over (order by booking_day, entry_id) - 1 as position
       from (${netEntries(accountId, from, to)}) as net
-    ) as placed
-    group by place / ${LINES_PER_STRETCH}
-    order by min(place)`.execute(db);
+    ) as numbered
+    group by position / ${LINES_PER_STRETCH}
+    order by min(position)`.execute(db);
 
   return rows;
 }

@@ -4,10 +4,10 @@ import type { Line } from '../content/line.ts';
 import type { Texts } from '../content/texts.ts';
 import type { Wording } from '../content/wording.ts';
 
-export type Column = keyof Texts['column'];
+export type ColumnName = keyof Texts['column'];
 
 /** A line as the CSV and the workbook show it. Its numbers are cents. */
-export type Row = Record<Column, string | number>;
+export type Row = Record<ColumnName, string | number>;
 
 export function rowOf(line: Line, holder: Holder, { texts, descriptionOf }: Wording): Row {
   return {

@@ -1,12 +1,12 @@
 import { writeXlsxStream, type CellValue } from 'hucre/xlsx';
 import type { Statement } from '../content/read-statement.ts';
 import type { Wording } from '../content/wording.ts';
-import { rowOf, type Column, type Row } from './row.ts';
+import { rowOf, type ColumnName, type Row } from './row.ts';
 import { withoutForbiddenCharacters } from './xml.ts';
 
 interface CellType {
   numFmt?: string;
-  toCell: (value: Row[Column]) => CellValue;
+  toCell: (value: Row[ColumnName]) => CellValue;
 }
 
 const DATE: CellType = { numFmt: 'yyyy-mm-dd', toCell: (day) => new Date(day) };
@@ -15,7 +15,7 @@ const EUROS: CellType = { numFmt: '#,##0.00', toCell: (cents) => Number(cents) /
 const TEXT: CellType = { toCell: (text) => asCellText(String(text)) || null };
 
 /** Widths are in characters. */
-const COLUMNS: Record<Column, CellType & { width: number }> = {
+const COLUMNS: Record<ColumnName, CellType & { width: number }> = {
   date: { ...DATE, width: 12 },
   valueDate: { ...DATE, width: 12 },
   name: { ...TEXT, width: 28 },
@@ -30,7 +30,7 @@ const COLUMNS: Record<Column, CellType & { width: number }> = {
   id: { ...TEXT, width: 39 },
   transactionId: { ...TEXT, width: 39 },
 };
-const COLUMN_NAMES = Object.keys(COLUMNS) as Column[];
+const COLUMN_NAMES = Object.keys(COLUMNS) as ColumnName[];
 
 /** An Excel workbook. Each cell has its type, so a spreadsheet has nothing to guess. */
 export function writeXlsx(statement: Statement, wording: Wording): AsyncIterable<Uint8Array> {

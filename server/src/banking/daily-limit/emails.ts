@@ -1,8 +1,8 @@
 import { euros } from '../../platform/euros.ts';
-import { letters, type Letters } from '../../platform/mail/letters.ts';
+import { localisedEmail, type LocalisedEmail } from '../../platform/mail/localised-email.ts';
 
-export function raiseLetter(limitCents: number): Letters {
-  return letters({
+export function raiseEmail(limitCents: number): LocalisedEmail {
+  return localisedEmail({
     en: [
       'Your daily limit goes up in four hours',
       `In four hours your daily limit becomes ${euros(limitCents, 'en')}.`,

@@ -1,15 +1,11 @@
 import { parseIban, Refusal, ruled } from '@pots/contract';
 import { html } from 'hono/html';
 import { z } from 'zod';
-import {
-  openExceptions,
-  resolveException,
-  type OpenException,
-} from '../../banking/cases/resolve.ts';
+import { listOpenCases, resolveCase, type OpenCase } from '../../banking/cases/resolve.ts';
 import { deliverAgain, giveVerdict, verdicts } from '../../banking/cases/verdicts.ts';
 import { inWords, table, time } from '../pages/parts.ts';
 import { noFields, requiredLine, type Draw, type Section, type Visit } from '../pages/section.ts';
-import { exceptionPage } from './exception-page.ts';
+import { casePage } from './case-page.ts';
 
 const LIST = '/admin/exceptions';
 
@@ -23,46 +19,46 @@ const verdictSchema = z.object({
   note: requiredLine,
 });
 
-export const exceptionsSection: Section = (routes) => {
+export const casesSection: Section = (routes) => {
   routes.page('/exceptions', listPage);
-  routes.formPage('/exceptions/:id', exceptionPage);
+  routes.formPage('/exceptions/:id', casePage);
 
   routes.form(
     '/exceptions/:id',
-    { schema: resolutionSchema, page: exceptionPage },
-    async ({ desk, id }, resolution) => {
-      await resolveException(desk, id, resolution);
+    { schema: resolutionSchema, page: casePage },
+    async ({ context, id }, resolution) => {
+      await resolveCase(context, id, resolution);
       return LIST;
     },
   );
 
   routes.form(
     '/exceptions/:id/verdict',
-    { schema: verdictSchema, page: exceptionPage },
+    { schema: verdictSchema, page: casePage },
     async (visit, verdict) => {
-      await giveVerdict(visit.desk, await exceptionOf(visit), verdict);
+      await giveVerdict(visit.context, await caseOf(visit), verdict);
       return LIST;
     },
   );
 
-  routes.form('/exceptions/:id/retry', { schema: noFields, page: exceptionPage }, async (visit) => {
-    await deliverAgain(visit.desk, await exceptionOf(visit));
+  routes.form('/exceptions/:id/retry', { schema: noFields, page: casePage }, async (visit) => {
+    await deliverAgain(visit.context, await caseOf(visit));
     return LIST;
   });
 };
 
-async function exceptionOf({ desk, id }: Visit): Promise<OpenException> {
-  const [exception] = await openExceptions(desk, { id });
-  if (!exception) throw new Refusal('not_found');
+async function caseOf({ context, id }: Visit): Promise<OpenCase> {
+  const [found] = await listOpenCases(context, { id });
+  if (!found) throw new Refusal('not_found');
 
-  return exception;
+  return found;
 }
 
-const listPage: Draw = async ({ desk }) => ({
-  title: 'Exceptions',
-  body: html`<h1>Exceptions</h1>
+const listPage: Draw = async ({ context }) => ({
+  title: 'Cases',
+  body: html`<h1>Cases</h1>
     <p class="muted">What the bank must not settle by itself, oldest first.</p>
-    ${table(await openExceptions(desk), 'Nothing needs you.', {
+    ${table(await listOpenCases(context), 'Nothing needs you.', {
       What: ({ id, kind, detail }) =>
         html`<a href="${LIST}/${id}">${inWords(kind)}</a> <small>${detail}</small>`,
       Since: ({ createdAt }) => time(createdAt),

@@ -1,6 +1,6 @@
 import type { Language } from '@pots/contract';
 import type { ChallengeIntent, Decoy } from '../../platform/database/tables/sign-in.ts';
-import { letters, type Letters } from '../../platform/mail/letters.ts';
+import { localisedEmail, type LocalisedEmail } from '../../platform/mail/localised-email.ts';
 
 const TO_LOG_IN = { en: 'log in', nl: 'in te loggen' };
 const FOR_PASSWORD = { en: 'choose a new password', nl: 'een nieuw wachtwoord te kiezen' };
@@ -24,12 +24,12 @@ const VOIDS_APPLICATION = {
   nl: 'Je rekening is nog niet open. Om je identiteit te beschermen vervalt je aanvraag als je deze code gebruikt. Daarna vul je je gegevens opnieuw in en maak je nieuwe foto’s.',
 };
 
-export function codeLetter(code: string, intent: ChallengeIntent): Letters {
+export function codeEmail(code: string, intent: ChallengeIntent): LocalisedEmail {
   const { en, nl } = PURPOSES[intent.purpose];
   const warnings =
     'voidsApplication' in intent && intent.voidsApplication ? [VOIDS_APPLICATION] : [];
 
-  return letters({
+  return localisedEmail({
     en: [
       'Your Pots code',
       `Your code is ${code}. It lets you ${en}, and works once, for ten minutes.`,
@@ -45,8 +45,8 @@ export function codeLetter(code: string, intent: ChallengeIntent): Letters {
   });
 }
 
-export const decoyLetters: Record<Decoy['decoy'], Letters> = {
-  address_taken: letters({
+export const decoyEmails: Record<Decoy['decoy'], LocalisedEmail> = {
+  address_taken: localisedEmail({
     en: [
       'You already have a Pots log-in',
       'Someone tried to use this address for an account, but it already has a log-in.',
@@ -58,7 +58,7 @@ export const decoyLetters: Record<Decoy['decoy'], Letters> = {
       'Was jij dat? Kies dan "Inloggen" in de app. Zo niet, dan hoef je niets te doen.',
     ],
   }),
-  address_unknown: letters({
+  address_unknown: localisedEmail({
     en: [
       'This address has no Pots log-in',
       'Someone asked for a new password for this address, but we do not know it.',

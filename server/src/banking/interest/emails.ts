@@ -1,5 +1,5 @@
 import type { Day } from '@pots/contract';
-import { letters, type Letters } from '../../platform/mail/letters.ts';
+import { localisedEmail, type LocalisedEmail } from '../../platform/mail/localised-email.ts';
 
 export interface RateChange {
   annualPercent: string;
@@ -20,10 +20,10 @@ function inWords({ annualPercent, validFrom }: RateChange): { en: Wording; nl: W
   return { en: wording('en-GB'), nl: wording('nl-NL') };
 }
 
-export function rateChangeLetter(change: RateChange): Letters {
+export function rateChangeEmail(change: RateChange): LocalisedEmail {
   const { en, nl } = inWords(change);
 
-  return letters({
+  return localisedEmail({
     en: [
       `Your interest rate becomes ${en.rate}`,
       `From ${en.day}, you earn ${en.rate} interest a year. There is nothing to do.`,
@@ -35,11 +35,11 @@ export function rateChangeLetter(change: RateChange): Letters {
   });
 }
 
-export function correctionLetter(change: RateChange, replaced: RateChange): Letters {
+export function correctionEmail(change: RateChange, replaced: RateChange): LocalisedEmail {
   const { en, nl } = inWords(change);
   const old = inWords(replaced);
 
-  return letters({
+  return localisedEmail({
     en: [
       `Correction: your interest rate becomes ${en.rate}`,
       `We announced a rate of ${old.en.rate} from ${en.day}. We have replaced it, and no interest is paid at that rate.`,
@@ -53,11 +53,11 @@ export function correctionLetter(change: RateChange, replaced: RateChange): Lett
   });
 }
 
-export function withdrawalLetter(change: RateChange, percentInstead: string): Letters {
+export function withdrawalEmail(change: RateChange, percentInstead: string): LocalisedEmail {
   const { en, nl } = inWords(change);
   const instead = inWords({ ...change, annualPercent: percentInstead });
 
-  return letters({
+  return localisedEmail({
     en: [
       'A change to your interest rate is off',
       `We announced a rate of ${en.rate} from ${en.day}. That change will not happen.`,

@@ -1,10 +1,10 @@
 import { formatIban, greetingName, type Language, type Named } from '@pots/contract';
-import { letters, type Letters } from '../../platform/mail/letters.ts';
+import { localisedEmail, type LocalisedEmail } from '../../platform/mail/localised-email.ts';
 
-export function approvalLetter(customer: Named, iban: string): Letters {
+export function approvalEmail(customer: Named, iban: string): LocalisedEmail {
   const name = greetingName(customer);
 
-  return letters({
+  return localisedEmail({
     en: [
       'Your Pots account is open',
       `Welcome, ${name}.`,
@@ -20,14 +20,14 @@ export function approvalLetter(customer: Named, iban: string): Letters {
   });
 }
 
-export function rejectionLetter(
+export function rejectionEmail(
   customer: Named,
   reason: Record<Language, string>,
   canResubmit: boolean,
-): Letters {
+): LocalisedEmail {
   const name = greetingName(customer);
 
-  return letters({
+  return localisedEmail({
     en: [
       'We could not confirm your identity',
       `Hello ${name},`,

@@ -1,7 +1,7 @@
 import { euros } from '../../platform/euros.ts';
-import { letters, type Letters } from '../../platform/mail/letters.ts';
+import { localisedEmail, type LocalisedEmail } from '../../platform/mail/localised-email.ts';
 
-export const closedLetter: Letters = letters({
+export const closedEmail: LocalisedEmail = localisedEmail({
   en: [
     'Your Pots account is closed',
     'Your account is closed, and money that is sent to it goes back to the sender.',
@@ -14,8 +14,8 @@ export const closedLetter: Letters = letters({
   ],
 });
 
-export function lateMoneyLetter(cents: number): Letters {
-  return letters({
+export function lateMoneyEmail(cents: number): LocalisedEmail {
+  return localisedEmail({
     en: [
       'There is money in your closed Pots account',
       `Your closed account holds ${euros(cents, 'en')} for you. A transfer came back, or a refund or top-up arrived late.`,
@@ -29,10 +29,10 @@ export function lateMoneyLetter(cents: number): Letters {
   });
 }
 
-export function lateChargeLetter(owedCents: number): Letters {
+export function lateChargeEmail(owedCents: number): LocalisedEmail {
   const isOwing = owedCents > 0;
 
-  return letters({
+  return localisedEmail({
     en: [
       'A card payment reached your closed Pots account',
       'A shop charged or refunded a card payment after your account had closed. You find it under Activity in the Pots app.',

@@ -1,6 +1,6 @@
 import { Refusal } from '@pots/contract';
 import { html } from 'hono/html';
-import { openExceptions, wasEverListed, type OpenException } from '../../banking/cases/resolve.ts';
+import { listOpenCases, caseExists, type OpenCase } from '../../banking/cases/resolve.ts';
 import { loadPendingPayments } from '../../payments/due-payments.ts';
 import { euros } from '../../platform/euros.ts';
 import type { Form } from '../pages/forms.ts';
@@ -9,27 +9,27 @@ import type { Page } from '../pages/page.ts';
 import { facts, field, inWords, notice, time, unsentText } from '../pages/parts.ts';
 import type { FormPage, FormVisit } from '../pages/section.ts';
 
-type DrawForm = (exception: OpenException, form: Form) => Html;
+type DrawForm = (shown: OpenCase, form: Form) => Html;
 
 const STUCK_FORMS: Partial<Record<string, DrawForm>> = {
   stuck_payment: verdictForm,
   stuck_between_customers: retryForm,
 };
 
-export const exceptionPage: FormPage = {
-  subject: ({ desk, id }) => openExceptions(desk, { id }),
-  draw: drawException,
+export const casePage: FormPage = {
+  subject: ({ context, id }) => listOpenCases(context, { id }),
+  draw: drawCase,
 };
 
-async function drawException(visit: FormVisit): Promise<Page> {
-  const { desk, id, form } = visit;
+async function drawCase(visit: FormVisit): Promise<Page> {
+  const { context, id, form } = visit;
 
-  const [exception] = await openExceptions(desk, { id });
-  if (!exception) return endedPage(visit);
+  const [shown] = await listOpenCases(context, { id });
+  if (!shown) return endedPage(visit);
 
-  const { kind, detail, reference, createdAt, customerId } = exception;
+  const { kind, detail, reference, createdAt, customerId } = shown;
   const stuckForm = STUCK_FORMS[kind];
-  const [payment] = stuckForm ? await loadPendingPayments(desk, [reference]) : [];
+  const [payment] = stuckForm ? await loadPendingPayments(context, [reference]) : [];
 
   return {
     title: inWords(kind),
@@ -47,13 +47,13 @@ async function drawException(visit: FormVisit): Promise<Page> {
               customerId && html`<a href="/admin/customers/${customerId}">Open their page</a>`,
           })}
         </section>
-        ${(stuckForm ?? resolutionForm)(exception, form)}
+        ${(stuckForm ?? resolutionForm)(shown, form)}
       </div>`,
   };
 }
 
-async function endedPage({ desk, id, form }: FormVisit): Promise<Page> {
-  if (!(await wasEverListed(desk, id))) throw new Refusal('not_found');
+async function endedPage({ context, id, form }: FormVisit): Promise<Page> {
+  if (!(await caseExists(context, id))) throw new Refusal('not_found');
 
   return {
     title: 'This no longer needs you',
@@ -61,12 +61,12 @@ async function endedPage({ desk, id, form }: FormVisit): Promise<Page> {
       <h1>This no longer needs you</h1>
       <p class="muted">It has ended by itself, or an operator has resolved it.</p>
       ${unsentText(form.of('note'))}
-      <a class="button" href="/admin/exceptions">Go to Exceptions</a>
+      <a class="button" href="/admin/exceptions">Go to Cases</a>
     </section>`,
   };
 }
 
-function resolutionForm({ id, unplaced }: OpenException, form: Form): Html {
+function resolutionForm({ id, unplaced }: OpenCase, form: Form): Html {
   return html`<form class="card stack" method="post" action="/admin/exceptions/${id}">
     ${form.hidden} ${field({ ...form.of('note'), label: 'What you did' })}
     ${
@@ -82,7 +82,7 @@ function resolutionForm({ id, unplaced }: OpenException, form: Form): Html {
   </form>`;
 }
 
-function verdictForm({ id, verdict }: OpenException, form: Form): Html {
+function verdictForm({ id, verdict }: OpenCase, form: Form): Html {
   if (verdict)
     return html`<p class="card empty">Marked as ${verdict}, and about to be booked.</p>
       ${unsentText(form.of('note'))}`;
@@ -109,7 +109,7 @@ function verdictForm({ id, verdict }: OpenException, form: Form): Html {
   </form>`;
 }
 
-function retryForm({ id }: OpenException, form: Form): Html {
+function retryForm({ id }: OpenCase, form: Form): Html {
   return html`<form class="card stack" method="post" action="/admin/exceptions/${id}/retry">
     ${form.hidden}
     <p class="muted">

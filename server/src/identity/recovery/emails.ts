@@ -1,6 +1,6 @@
-import { letters } from '../../platform/mail/letters.ts';
+import { localisedEmail } from '../../platform/mail/localised-email.ts';
 
-export const recoveryAskedLetter = letters({
+export const recoveryAskedEmail = localisedEmail({
   en: [
     'We are checking your selfie',
     'You asked to get back into your Pots account. We compare the selfie with your ID, and e-mail you the outcome.',
@@ -13,7 +13,7 @@ export const recoveryAskedLetter = letters({
   ],
 });
 
-export const recoveryRejectedLetter = letters({
+export const recoveryRejectedEmail = localisedEmail({
   en: [
     'We could not match your selfie',
     'We could not match the selfie with the ID that we have on file, so nothing has changed.',
@@ -26,7 +26,7 @@ export const recoveryRejectedLetter = letters({
   ],
 });
 
-export const recoveryReplacedLetter = letters({
+export const recoveryReplacedEmail = localisedEmail({
   en: [
     'Your new request replaces the earlier one',
     'You asked again to get back into your Pots account, so we have dropped the earlier request. We look at the new one as soon as it has a selfie.',
@@ -39,7 +39,7 @@ export const recoveryReplacedLetter = letters({
   ],
 });
 
-export const applicationVoidedLetter = letters({
+export const applicationVoidedEmail = localisedEmail({
   en: [
     'Please send your Pots application again',
     'You got back into your log-in before your account was open. We have withdrawn your application, so that nobody else can get an account in your name.',
