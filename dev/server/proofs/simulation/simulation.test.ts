@@ -4,7 +4,7 @@ import { basicsMissed, eventsMissed } from './must-happen.ts';
 import { simulate } from './simulate.ts';
 import type { Tally } from './tally.ts';
 
-const SEED = 1;
+const SEED = 6;
 
 /** This seed meets these late, so they are left to the long run. */
 const RARE = ['no round-up: account_closed'];
