@@ -3,7 +3,7 @@ import { registerRootComponent } from 'expo';
 import { preventAutoHideAsync } from 'expo-splash-screen';
 import { createElement } from 'react';
 import { phone } from './src/device/phone.ts';
-import { Root } from './src/root.tsx';
+import { Root } from './src/shell/root.tsx';
 
 const apiUrl = process.env.EXPO_PUBLIC_API_URL?.replace(/\/$/u, '');
 

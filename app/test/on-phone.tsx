@@ -8,7 +8,7 @@ import { I18nextProvider } from 'react-i18next';
 import { AppState, type AppStateStatus } from 'react-native';
 import type { Device } from '../src/device/device.ts';
 import { phone } from '../src/device/phone.ts';
-import { AppLock } from '../src/features/passcode/app-lock.tsx';
+import { AppLock } from '../src/features/auth/passcode/app-lock.tsx';
 import { createI18n } from '../src/i18n/i18n.ts';
 import { openSession } from '../src/session/session.ts';
 import { SessionContext } from '../src/session/use-session.ts';

@@ -1,4 +1,4 @@
-import { Root } from '@pots/app/src/root.tsx';
+import { Root } from '@pots/app/src/shell/root.tsx';
 import { registerRootComponent } from 'expo';
 import { createElement } from 'react';
 import { browser } from './browser.ts';

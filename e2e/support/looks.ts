@@ -1,5 +1,5 @@
 import type { Locator, Page } from '@playwright/test';
-import { namespaces } from '@pots/app/src/i18n/resources.ts';
+import { namespaces } from '@pots/app/src/shell/features.ts';
 import { shownPotName } from '@pots/contract';
 import { expect, test } from './fixtures.ts';
 import { inspect, inspectPage } from './inspect.ts';

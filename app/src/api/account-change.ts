@@ -1,8 +1,8 @@
 import type { Overview } from '@pots/contract';
 import { useSession } from '../session/use-session.ts';
-import type { Api } from './api.ts';
+import type { Api } from '../session/api.ts';
 import { changeOverview, refreshOverview, useAccount } from './overview.ts';
-import { useAction, type Action } from './use-action.ts';
+import { useAction, type Action } from '../ui/use-action.ts';
 
 /**
  * For a request that changes the overview and moves no money. `apply` shows its result at once, and

@@ -1,7 +1,7 @@
 import type { Card, Input } from '@pots/contract';
 import { useAccountChange } from './account-change.ts';
-import type { Api } from './api.ts';
-import type { Action } from './use-action.ts';
+import type { Api } from '../session/api.ts';
+import type { Action } from '../ui/use-action.ts';
 
 /** For a request that answers with the card as it now is. */
 export function useCardChange<Variables = void>(

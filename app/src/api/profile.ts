@@ -1,8 +1,8 @@
 import type { Language, Profile } from '@pots/contract';
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useSession } from '../session/use-session.ts';
-import type { Api } from './api.ts';
-import { useAction, type Action } from './use-action.ts';
+import type { Api } from '../session/api.ts';
+import { useAction, type Action } from '../ui/use-action.ts';
 
 const PROFILE = ['profile'];
 const REVIEW_POLL_MS = 2000;

@@ -6,7 +6,7 @@ import {
   type Input,
   type Transaction,
 } from '@pots/contract';
-import type { Period } from '../calendar/periods.ts';
+import type { Period } from '../ui/periods.ts';
 
 export type Happening = Transaction | Decline;
 

@@ -3,7 +3,7 @@ import { getLocales } from 'expo-localization';
 import { createInstance, type i18n as I18n, type ResourceLanguage } from 'i18next';
 import { useLayoutEffect } from 'react';
 import { useTranslation } from 'react-i18next';
-import { namespaces } from './resources.ts';
+import { namespaces } from '../shell/features.ts';
 
 /** The first of the phone's languages that we speak, or English. */
 function phoneLanguage(): Language {

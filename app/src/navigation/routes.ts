@@ -1,7 +1,7 @@
 import type { Day, IdealRequest, Input, PhotoKind } from '@pots/contract';
 import type { NavigatorScreenParams } from '@react-navigation/native';
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
-import type { Sent } from '../api/money-actions.ts';
+import type { Sent } from '../features/payments/send-once.ts';
 
 export type Tabs = Record<'Home' | 'Pay' | 'Card' | 'Activity' | 'Profile', undefined>;
 

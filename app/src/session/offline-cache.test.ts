@@ -2,7 +2,7 @@ import { afterEach, beforeEach, expect, jest, test } from '@jest/globals';
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import type { QueryKey } from '@tanstack/react-query';
 import storedByRelease from '../../test/stored-by-0.3.0.json';
-import { createQueryClient } from '../api/query-client.ts';
+import { createQueryClient } from './query-client.ts';
 import { phone } from '../device/phone.ts';
 import { keepForOffline } from './offline-cache.ts';
 import { openVault } from './vault.ts';

@@ -1,7 +1,7 @@
 import { createClient, type Tokens } from '@pots/contract';
 import type { QueryClient } from '@tanstack/react-query';
-import { createApi, type Api } from '../api/api.ts';
-import { createQueryClient } from '../api/query-client.ts';
+import { createApi, type Api } from './api.ts';
+import { createQueryClient } from './query-client.ts';
 import type { Device } from '../device/device.ts';
 import { keepForOffline } from './offline-cache.ts';
 import { openVault, type Vault } from './vault.ts';

@@ -14,7 +14,7 @@ import { Inline, Stack } from '../../ui/stack.tsx';
 import { size } from '../../ui/theme.ts';
 import { useSettled } from '../../ui/use-settled.ts';
 import { usePotOptions } from '../pots/pot-choice.tsx';
-import { PeriodFilter } from '../search/period-filter.tsx';
+import { PeriodFilter } from './period-filter.tsx';
 import { TransactionList } from './transaction-list.tsx';
 
 const TYPING_PAUSE_MS = 250;

@@ -18,7 +18,7 @@ import { size, useColours } from '../../ui/theme.ts';
 import { useOnChange } from '../../ui/use-on-change.ts';
 import { DeclineRow } from '../cards/decline-row.tsx';
 import { TransactionRow } from './transaction-row.tsx';
-import type { Viewpoint } from './wording.ts';
+import type { Viewpoint } from '../payments/transaction-wording.ts';
 
 interface Item {
   happening: Happening;

@@ -19,7 +19,7 @@ import {
   stateOf,
   titleOf,
   type Viewpoint,
-} from './wording.ts';
+} from '../payments/transaction-wording.ts';
 
 interface Props {
   transaction: Transaction;

@@ -25,7 +25,7 @@ import {
   stateOf,
   titleOf,
   useSetback,
-} from './wording.ts';
+} from '../payments/transaction-wording.ts';
 
 export function TransactionScreen({ route }: ScreenProps<'Transaction'>): ReactNode {
   const { t } = useTranslation('activity');

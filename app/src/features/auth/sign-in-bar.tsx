@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { SignIn } from '../../session/vault.ts';
 import { TopBar } from '../../ui/screen.tsx';
-import { WizardBar } from '../onboarding/wizard-bar.tsx';
+import { WizardBar } from './wizard-bar.tsx';
 
 export function SignInBar({ flow }: Pick<SignIn, 'flow'>): ReactNode {
   const { t } = useTranslation('auth');

@@ -8,7 +8,7 @@ import { NewDigitsPad } from '../../ui/new-digits-pad.tsx';
 import { faultOf } from '../../ui/notice.tsx';
 import { Intro, Screen, TopBar } from '../../ui/screen.tsx';
 import { TextField } from '../../ui/text-field.tsx';
-import { useConfirmation } from '../passcode/use-confirmation.tsx';
+import { useConfirmation } from '../auth/passcode/use-confirmation.tsx';
 
 const DIGITS = 4;
 

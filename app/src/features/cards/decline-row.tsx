@@ -2,10 +2,10 @@ import { dayOf, isLinkedTo, type Decline, type Pot } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { sendMove } from '../../api/money-actions.ts';
+import { sendMove } from '../payments/send-once.ts';
 import { potOrMain, useAccount, useIsOffline, useToday } from '../../api/overview.ts';
 import { useTransactions } from '../../api/transactions.ts';
-import { useAction } from '../../api/use-action.ts';
+import { useAction } from '../../ui/use-action.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Badge } from '../../ui/badge.tsx';
@@ -15,7 +15,7 @@ import { Row } from '../../ui/row.tsx';
 import { Stack } from '../../ui/stack.tsx';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
-import { potToDrawOn } from '../pots/pot-to-draw-on.ts';
+import { potToDrawOn } from '../payments/pot-to-draw-on.ts';
 import { useUnfreeze } from './use-unfreeze.ts';
 
 /** A declined payment with its cause. One of today also offers the tap that mends that cause. */

@@ -2,7 +2,7 @@ import { addDays, daysBetween, type Card, type Day } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { potOrMain, useAccount, useToday } from '../../api/overview.ts';
-import { DateField } from '../../calendar/date-field.tsx';
+import { DateField } from '../../ui/date-field.tsx';
 import { useFormat } from '../../i18n/format.ts';
 
 const WEEK_DAYS = 7;

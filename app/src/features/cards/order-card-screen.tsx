@@ -9,7 +9,7 @@ import { Card, Fact } from '../../ui/card.tsx';
 import { Loaded } from '../../ui/loaded.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { Intro, Screen, TopBar } from '../../ui/screen.tsx';
-import { ConfirmButton } from '../passcode/confirm-button.tsx';
+import { ConfirmButton } from '../auth/passcode/confirm-button.tsx';
 import { AddressFact } from '../profile/address-fact.tsx';
 
 export function OrderCardScreen({ navigation }: ScreenProps<'OrderCard'>): ReactNode {

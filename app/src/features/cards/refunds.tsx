@@ -3,7 +3,7 @@ import { StackActions, useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useToday } from '../../api/overview.ts';
-import { useRefunds } from '../../api/refunds.ts';
+import { useRefunds } from './api.ts';
 import { rememberTransaction } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useSession } from '../../session/use-session.ts';

@@ -1,7 +1,7 @@
 import type { Pot } from '@pots/contract';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { sendOnce } from '../../api/money-actions.ts';
+import { sendOnce } from '../payments/send-once.ts';
 import { potOrMain, useAccount, useIsOffline } from '../../api/overview.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
@@ -15,7 +15,7 @@ import { PaymentSummary } from '../payments/payment-summary.tsx';
 import { useSend } from '../payments/use-send.ts';
 import { PayingPot } from '../pots/paying-pot.tsx';
 import { PotChoice } from '../pots/pot-choice.tsx';
-import { potToDrawOn } from '../pots/pot-to-draw-on.ts';
+import { potToDrawOn } from '../payments/pot-to-draw-on.ts';
 
 /** Repays as much of the debt as the chosen pot holds. */
 export function RepayScreen({ navigation }: ScreenProps<'Repay'>): ReactNode {

@@ -2,8 +2,8 @@ import { Refusal, type SigningKey } from '@pots/contract';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useCardChange } from '../../api/card.ts';
-import { useNewUntil } from '../../api/phones.ts';
-import { useConfirmation } from '../passcode/use-confirmation.tsx';
+import { useNewUntil } from '../security/api.ts';
+import { useConfirmation } from '../auth/passcode/use-confirmation.tsx';
 
 interface Unfreezing {
   start: () => void;

@@ -1,9 +1,9 @@
 import type { LooseEnds } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useCloseAccount, useGatherInMain } from '../../api/closing.ts';
+import { useCloseAccount, useGatherInMain } from './api.ts';
 import { useAccount, useIsOffline } from '../../api/overview.ts';
-import { useNewUntil } from '../../api/phones.ts';
+import { useNewUntil } from '../security/api.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Button } from '../../ui/button.tsx';
 import { Card, Paragraph } from '../../ui/card.tsx';
@@ -11,7 +11,7 @@ import { ErrorNotice, Notice } from '../../ui/notice.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
-import { ConfirmButton } from '../passcode/confirm-button.tsx';
+import { ConfirmButton } from '../auth/passcode/confirm-button.tsx';
 import { NewPhoneNotice } from '../security/new-phone-notice.tsx';
 import { useSteps, type Step } from './steps.ts';
 

@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useLooseEnds } from '../../api/closing.ts';
+import { useLooseEnds } from './api.ts';
 import { useAccount } from '../../api/overview.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
 import { Button } from '../../ui/button.tsx';

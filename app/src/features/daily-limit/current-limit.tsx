@@ -1,7 +1,7 @@
 import { dayOf } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useChangeDailyLimit } from '../../api/daily-limit.ts';
+import { useChangeDailyLimit } from './api.ts';
 import { useAccount, useIsOffline, useToday } from '../../api/overview.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Amount } from '../../ui/amount.tsx';

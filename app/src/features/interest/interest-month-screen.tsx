@@ -1,7 +1,7 @@
 import type { InterestMonth } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useInterestMonth } from '../../api/interest.ts';
+import { useInterestMonth } from './api.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
 import { Tile } from '../../ui/badge.tsx';

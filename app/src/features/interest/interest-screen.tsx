@@ -2,7 +2,7 @@ import { monthOf, type Interest } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useInterest, usePaidEarlyCents } from '../../api/interest.ts';
+import { useInterest, usePaidEarlyCents } from './api.ts';
 import { useAccount } from '../../api/overview.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Card, Fact, Section } from '../../ui/card.tsx';

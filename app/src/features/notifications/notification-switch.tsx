@@ -2,7 +2,7 @@ import { useQuery } from '@tanstack/react-query';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useIsOffline } from '../../api/overview.ts';
-import { useAction } from '../../api/use-action.ts';
+import { useAction } from '../../ui/use-action.ts';
 import { useSecrets, useSession } from '../../session/use-session.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { ErrorNotice, Notice } from '../../ui/notice.tsx';

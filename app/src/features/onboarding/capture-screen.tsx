@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { useProfileChange } from '../../api/profile.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
 import { Screen, TopBar } from '../../ui/screen.tsx';
-import { Capture } from '../camera/capture.tsx';
+import { Capture } from './capture.tsx';
 
 export function CaptureScreen({ navigation, route }: ScreenProps<'Capture'>): ReactNode {
   const { kind } = route.params;

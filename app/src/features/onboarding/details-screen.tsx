@@ -11,7 +11,7 @@ import { LogOutButton } from '../auth/log-out-button.tsx';
 import { detailsSchema, useApplication } from './application.ts';
 import { ContactFields } from './contact-fields.tsx';
 import { NameFields } from './name-fields.tsx';
-import { WizardBar } from './wizard-bar.tsx';
+import { WizardBar } from '../auth/wizard-bar.tsx';
 
 export function DetailsScreen({ navigation }: ScreenProps<'Details'>): ReactNode {
   const { t } = useTranslation(['onboarding', 'ui']);

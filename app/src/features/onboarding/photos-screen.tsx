@@ -8,7 +8,7 @@ import { Button } from '../../ui/button.tsx';
 import { Card } from '../../ui/card.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Intro, Screen } from '../../ui/screen.tsx';
-import { WizardBar } from './wizard-bar.tsx';
+import { WizardBar } from '../auth/wizard-bar.tsx';
 
 const ICONS = { document: 'document', selfie: 'face' } as const;
 

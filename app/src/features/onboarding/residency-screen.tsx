@@ -5,7 +5,7 @@ import { Button } from '../../ui/button.tsx';
 import { Intro, Screen } from '../../ui/screen.tsx';
 import { useApplication } from './application.ts';
 import { CountryField } from './country-field.tsx';
-import { WizardBar } from './wizard-bar.tsx';
+import { WizardBar } from '../auth/wizard-bar.tsx';
 
 export function ResidencyScreen({ navigation }: ScreenProps<'Residency'>): ReactNode {
   const { t } = useTranslation(['onboarding', 'ui']);

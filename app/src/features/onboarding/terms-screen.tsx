@@ -9,7 +9,7 @@ import { ErrorNotice } from '../../ui/notice.tsx';
 import { Intro, Screen } from '../../ui/screen.tsx';
 import { useApplication } from './application.ts';
 import { articles } from './terms.ts';
-import { WizardBar } from './wizard-bar.tsx';
+import { WizardBar } from '../auth/wizard-bar.tsx';
 
 export function TermsScreen(): ReactNode {
   const { t } = useTranslation(['onboarding', 'terms']);

@@ -5,7 +5,7 @@ import { useForm, useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { object } from 'yup';
 import { useAccount, useIsOffline } from '../../api/overview.ts';
-import { usePayeeChange, usePayees } from '../../api/payees.ts';
+import { usePayeeChange, usePayees } from './api.ts';
 import { Button } from '../../ui/button.tsx';
 import { Card, Fact } from '../../ui/card.tsx';
 import { ruled, valueOf } from '../../ui/form.tsx';

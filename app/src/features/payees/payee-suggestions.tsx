@@ -2,7 +2,7 @@ import { holdsEveryWord, searchKey, type Payee } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { usePayees } from '../../api/payees.ts';
+import { usePayees } from './api.ts';
 import { Card } from '../../ui/card.tsx';
 import { Icon } from '../../ui/icon.tsx';
 import { PayeeRow } from './payee-row.tsx';

@@ -8,7 +8,7 @@ import { useFormat } from '../../i18n/format.ts';
 import { Notice } from '../../ui/notice.tsx';
 import { DebtNotice } from '../cards/home-rows.tsx';
 import { useRaiseText } from '../daily-limit/current-limit.tsx';
-import { potToDrawOn } from '../pots/pot-to-draw-on.ts';
+import { potToDrawOn } from './pot-to-draw-on.ts';
 import { leftToday } from './amount-rules.ts';
 
 interface Payment {

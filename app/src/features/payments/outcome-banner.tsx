@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { markAnswered } from '../../api/money-actions.ts';
+import { markAnswered } from './send-once.ts';
 import { useSession } from '../../session/use-session.ts';
 import type { Unanswered } from '../../session/vault.ts';
 import { Banner } from '../../ui/banner.tsx';

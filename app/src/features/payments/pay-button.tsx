@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { refreshOverview } from '../../api/overview.ts';
 import { useSession } from '../../session/use-session.ts';
 import { ErrorNotice, faultOf, FieldError } from '../../ui/notice.tsx';
-import { ConfirmButton } from '../passcode/confirm-button.tsx';
+import { ConfirmButton } from '../auth/passcode/confirm-button.tsx';
 
 interface Props extends ComponentProps<typeof ConfirmButton> {
   /** The refusal that is foreseen. */

@@ -1,6 +1,6 @@
 import { useEffect, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { attendTo, markAnswered } from '../../api/money-actions.ts';
+import { attendTo, markAnswered } from './send-once.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';

@@ -1,10 +1,10 @@
 import type { Transaction } from '@pots/contract';
 import { useTranslation } from 'react-i18next';
-import { useResolution, type Sent } from '../../api/money-actions.ts';
+import { useResolution, type Sent } from './send-once.ts';
 import { useTransaction } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { MessageProps } from '../../ui/message.tsx';
-import { useSetback } from '../activity/wording.ts';
+import { useSetback } from './transaction-wording.ts';
 
 interface Result {
   message: MessageProps;

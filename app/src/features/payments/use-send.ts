@@ -1,7 +1,7 @@
 import { usePreventRemove } from '@react-navigation/native';
 import { useEffect, useEffectEvent } from 'react';
-import type { Sent } from '../../api/money-actions.ts';
-import { useAction } from '../../api/use-action.ts';
+import type { Sent } from './send-once.ts';
+import { useAction } from '../../ui/use-action.ts';
 
 interface Sending<Variables> {
   send: (variables: Variables) => void;

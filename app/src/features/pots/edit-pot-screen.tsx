@@ -14,7 +14,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { object } from 'yup';
 import { useAccount, useIsOffline } from '../../api/overview.ts';
-import { usePotChange } from '../../api/pots.ts';
+import { usePotChange } from './api.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
 import { Button } from '../../ui/button.tsx';

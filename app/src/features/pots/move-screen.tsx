@@ -1,7 +1,7 @@
 import type { Pot } from '@pots/contract';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { sendMove, type Sent } from '../../api/money-actions.ts';
+import { sendMove, type Sent } from '../payments/send-once.ts';
 import { potOrMain, useAccount, useIsOffline } from '../../api/overview.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';

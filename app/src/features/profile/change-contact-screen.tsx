@@ -13,7 +13,7 @@ import { ErrorNotice } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { contactSchema } from '../onboarding/application.ts';
 import { ContactFields } from '../onboarding/contact-fields.tsx';
-import { useConfirmation } from '../passcode/use-confirmation.tsx';
+import { useConfirmation } from '../auth/passcode/use-confirmation.tsx';
 
 export function ChangeContactScreen(): ReactNode {
   const header = <TopBar title={useTranslation('profile').t('changeContact')} />;

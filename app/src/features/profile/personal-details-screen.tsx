@@ -2,7 +2,7 @@ import { formatPhone, fullName, type Profile } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useIsOffline } from '../../api/overview.ts';
-import { useNewUntil } from '../../api/phones.ts';
+import { useNewUntil } from '../security/api.ts';
 import { useProfile } from '../../api/profile.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';

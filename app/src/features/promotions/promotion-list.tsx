@@ -1,7 +1,7 @@
 import { useIsFocused } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useRunningPromotions } from '../../api/promotions.ts';
+import { useRunningPromotions } from './api.ts';
 import { Section } from '../../ui/card.tsx';
 import { Gradient } from '../../ui/gradient.tsx';
 import { Text } from '../../ui/text.tsx';

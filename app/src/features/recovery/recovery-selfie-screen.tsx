@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import type { ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Screen, TopBar } from '../../ui/screen.tsx';
-import { Capture } from '../camera/capture.tsx';
+import { Capture } from '../onboarding/capture.tsx';
 
 /** The phone may be a borrowed one, so the session ends as soon as the selfie is in. */
 export function RecoverySelfieScreen({ route }: ScreenProps<'RecoverySelfie'>): ReactNode {

@@ -2,11 +2,11 @@ import { daysBetween, type Pot, type SigningKey } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useIsOffline, useToday } from '../../api/overview.ts';
-import { usePotChange, usePotLock } from '../../api/pots.ts';
+import { usePotChange, usePotLock } from '../pots/api.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Button } from '../../ui/button.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
-import { ConfirmButton } from '../passcode/confirm-button.tsx';
+import { ConfirmButton } from '../auth/passcode/confirm-button.tsx';
 
 interface Props {
   potId: string;

@@ -10,7 +10,7 @@ import { hashKey } from '@tanstack/react-query';
 import { useEffect, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAccountChange } from '../../api/account-change.ts';
-import { useIncomingTransfers } from '../../api/incoming-transfers.ts';
+import { useIncomingTransfers } from './api.ts';
 import { potOrMain, useAccount, useIsOffline, useToday } from '../../api/overview.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';

@@ -2,7 +2,7 @@ import { addMonths, type Day } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useToday } from '../../api/overview.ts';
-import { DateField, type DateFieldProps } from '../../calendar/date-field.tsx';
+import { DateField, type DateFieldProps } from '../../ui/date-field.tsx';
 import { FieldError } from '../../ui/notice.tsx';
 
 const FURTHEST_MONTHS = 50 * 12;

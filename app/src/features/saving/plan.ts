@@ -1,5 +1,5 @@
 import { addMonths, dayOf, daysBetween, type Day, type DayBalance, type Pot } from '@pots/contract';
-import { completedMonths } from '../../calendar/months.ts';
+import { completedMonths } from './months.ts';
 
 const MEAN_MONTH_DAYS = 365.25 / 12;
 

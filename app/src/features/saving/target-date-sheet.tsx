@@ -2,7 +2,7 @@ import { addDays, parseAmount, type Day, type Input, type Pot } from '@pots/cont
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useIsOffline, useToday } from '../../api/overview.ts';
-import { usePotChange } from '../../api/pots.ts';
+import { usePotChange } from '../pots/api.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { AmountField } from '../../ui/amount-field.tsx';
 import { Button } from '../../ui/button.tsx';

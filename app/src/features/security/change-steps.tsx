@@ -3,10 +3,10 @@ import { useNavigation, usePreventRemove } from '@react-navigation/native';
 import type { PropsWithChildren, ReactNode } from 'react';
 import type { FieldPath, FieldValues, UseFormReturn } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import type { Api } from '../../api/api.ts';
+import type { Api } from '../../session/api.ts';
 import { useIsOffline } from '../../api/overview.ts';
 import { useProfileChange } from '../../api/profile.ts';
-import { useAction } from '../../api/use-action.ts';
+import { useAction } from '../../ui/use-action.ts';
 import type { Fault } from '../../i18n/error-texts.ts';
 import { keepInstallationKnown } from '../../session/installation.ts';
 import { useSession } from '../../session/use-session.ts';
@@ -16,7 +16,7 @@ import { ErrorNotice, faultOf } from '../../ui/notice.tsx';
 import { Bar, Screen, TopBar } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
 import { CodeForm } from '../auth/code-form.tsx';
-import { useConfirmation } from '../passcode/use-confirmation.tsx';
+import { useConfirmation } from '../auth/passcode/use-confirmation.tsx';
 
 interface Props<Values extends FieldValues> extends PropsWithChildren {
   subject: 'email' | 'password';

@@ -1,13 +1,13 @@
 import { dayOf, type SignedInPhone } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useSignOutPhone } from '../../api/phones.ts';
+import { useSignOutPhone } from './api.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { IconButton } from '../../ui/button.tsx';
 import { faultOf } from '../../ui/notice.tsx';
 import { Row } from '../../ui/row.tsx';
-import { useConfirmation } from '../passcode/use-confirmation.tsx';
+import { useConfirmation } from '../auth/passcode/use-confirmation.tsx';
 
 export function PhoneRow({
   phone,

@@ -2,7 +2,7 @@ import { useFocusEffect } from '@react-navigation/native';
 import { useCallback, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useIsOffline } from '../../api/overview.ts';
-import { useNewUntil, usePhones } from '../../api/phones.ts';
+import { useNewUntil, usePhones } from './api.ts';
 import { useProfile } from '../../api/profile.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
 import { Badge } from '../../ui/badge.tsx';

@@ -1,7 +1,7 @@
 import type { Output } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useAnnualOverview } from '../../api/statements.ts';
+import { useAnnualOverview } from './api.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';
 import { Amount } from '../../ui/amount.tsx';

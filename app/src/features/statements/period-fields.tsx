@@ -1,8 +1,8 @@
 import type { Day } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { DateField } from '../../calendar/date-field.tsx';
-import type { Period } from '../../calendar/periods.ts';
+import { DateField } from '../../ui/date-field.tsx';
+import type { Period } from '../../ui/periods.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Card } from '../../ui/card.tsx';

@@ -1,5 +1,5 @@
 import type { Day } from '@pots/contract';
-import { periodNamed, type Period, type PeriodName } from '../../calendar/periods.ts';
+import { periodNamed, type Period, type PeriodName } from '../../ui/periods.ts';
 
 const OFFERED: PeriodName[] = ['lastMonth', 'thisMonth', 'lastQuarter', 'thisYear', 'lastYear'];
 

@@ -3,7 +3,7 @@ import { useNavigation } from '@react-navigation/native';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { potOrMain, useAccount } from '../../api/overview.ts';
-import type { Period } from '../../calendar/periods.ts';
+import type { Period } from '../../ui/periods.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Card, Section } from '../../ui/card.tsx';

@@ -1,7 +1,7 @@
 import { useIsFocused } from '@react-navigation/native';
 import { use, useEffect } from 'react';
-import type { Api } from '../../api/api.ts';
-import { useAction } from '../../api/use-action.ts';
+import type { Api } from '../../session/api.ts';
+import { useAction } from '../../ui/use-action.ts';
 import type { SharedFile } from '../../device/device.ts';
 import { useSession } from '../../session/use-session.ts';
 import { IsCoveredContext } from '../../ui/cover.ts';

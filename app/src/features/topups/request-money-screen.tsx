@@ -7,7 +7,7 @@ import type { Svg } from 'react-native-svg';
 import { object } from 'yup';
 import { useAccount } from '../../api/overview.ts';
 import { useProfile } from '../../api/profile.ts';
-import { useAction } from '../../api/use-action.ts';
+import { useAction } from '../../ui/use-action.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';

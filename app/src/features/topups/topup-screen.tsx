@@ -2,7 +2,7 @@ import { limits, type Topup } from '@pots/contract';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { potOrMain, useAccount, useIsOffline } from '../../api/overview.ts';
-import { useAction } from '../../api/use-action.ts';
+import { useAction } from '../../ui/use-action.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { endFlowWith } from '../../navigation/end-flow.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';

@@ -2,9 +2,9 @@ import { formatIban, formatPaymentReference, type SigningKey } from '@pots/contr
 import { CommonActions } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { sendOnce } from '../../api/money-actions.ts';
+import { sendOnce } from '../payments/send-once.ts';
 import { potOrMain, useAccount } from '../../api/overview.ts';
-import { useNameCheck } from '../../api/payees.ts';
+import { useNameCheck } from '../payees/api.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { endFlowWith } from '../../navigation/end-flow.ts';
 import type { ScreenProps } from '../../navigation/routes.ts';

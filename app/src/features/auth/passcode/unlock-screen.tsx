@@ -1,0 +1,44 @@
+import type { SigningKey } from '@pots/contract';
+import { useState, type ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { keepInstallationKnown } from '../../../session/installation.ts';
+import { useSession } from '../../../session/use-session.ts';
+import { Badge } from '../../../ui/badge.tsx';
+import { Button } from '../../../ui/button.tsx';
+import { Screen } from '../../../ui/screen.tsx';
+import { Sheet } from '../../../ui/sheet.tsx';
+import { Text } from '../../../ui/text.tsx';
+import { PasscodePrompt } from './passcode-prompt.tsx';
+
+export function UnlockScreen({ onUnlock }: { onUnlock: () => void }): ReactNode {
+  const { t } = useTranslation('passcode');
+  const session = useSession();
+  const [hasForgotten, setHasForgotten] = useState(false);
+
+  function unlock(key: SigningKey): void {
+    onUnlock();
+    void keepInstallationKnown(session, key);
+  }
+
+  return (
+    <Screen
+      footer={<Button look="plain" label={t('forgot')} onPress={() => setHasForgotten(true)} />}
+    >
+      <PasscodePrompt reason={t('unlock')} onKey={unlock}>
+        <Badge icon="lock" isLarge />
+        <Text role="heading" variant="title" isCentred>
+          {t('enter')}
+        </Text>
+      </PasscodePrompt>
+
+      {hasForgotten && (
+        <Sheet title={t('forgot')} onClose={() => setHasForgotten(false)}>
+          <Text colour="muted" isCentred>
+            {t('forgotText')}
+          </Text>
+          <Button label={t('logInAgain')} onPress={() => session.end('forgotPasscode')} />
+        </Sheet>
+      )}
+    </Screen>
+  );
+}

@@ -1,0 +1,131 @@
+import { Refusal, type Output, type Pot, type Receipt, type Transaction } from '@pots/contract';
+import { skipToken, useQuery, type UseQueryResult } from '@tanstack/react-query';
+import { v4 as newKey } from 'uuid';
+import { create } from 'zustand';
+import type { Session } from '../../session/session.ts';
+import { useSecrets, useSession } from '../../session/use-session.ts';
+import type { Unanswered, Vault } from '../../session/vault.ts';
+import { applyReceipt } from '../../api/overview.ts';
+import { useNamePots } from '../../api/pot-names.ts';
+
+const RESOLVE_RETRY_MS = 2000;
+
+/** What is known of a move or payment that was not refused. */
+export type Sent =
+  | { transaction: Transaction; unanswered?: undefined }
+  | { transaction?: undefined; unanswered: Unanswered };
+
+type Resolution = Output<'resolveKey'>;
+type Send = (idempotencyKey: string) => Promise<Receipt>;
+
+/**
+ * Sends a move or payment, and never again by itself. If the customer repeats one whose outcome
+ * they cannot know yet, it goes under its first key, so that it is still paid only once.
+ */
+export async function sendOnce(
+  session: Session,
+  summary: Omit<Unanswered, 'idempotencyKey'>,
+  send: Send,
+): Promise<Sent> {
+  const { vault, queryClient } = session;
+  const earlier = vault.store
+    .getState()
+    .unanswered.filter(({ amountCents }) => amountCents === summary.amountCents)
+    .filter(({ recipient }) => recipient === summary.recipient)
+    .at(-1);
+  const outcome = queryClient.getQueryData<Resolution>(resolutionOf(earlier))?.outcome;
+
+  // "This was not sent" would be read as the outcome of the new try.
+  if (earlier && outcome && outcome !== 'done') await markAnswered(vault, earlier);
+
+  if (earlier && !outcome) {
+    try {
+      return await sendUnderKey(session, earlier, send);
+    } catch (error) {
+      if (!(error instanceof Refusal && error.code.startsWith('idempotency_key_'))) throw error;
+    }
+  }
+
+  return sendUnderKey(session, { ...summary, idempotencyKey: newKey() }, send);
+}
+
+/** The key is saved first, so that neither a lost reply nor a killed app can hide a payment. */
+async function sendUnderKey(
+  { vault, queryClient }: Session,
+  unanswered: Unanswered,
+  send: Send,
+): Promise<Sent> {
+  const stopAttending = attendTo(unanswered);
+
+  try {
+    await vault.save({ unanswered: [...othersThan(unanswered, vault), unanswered] });
+    const receipt = await send(unanswered.idempotencyKey);
+    applyReceipt(queryClient, receipt);
+    await markAnswered(vault, unanswered);
+
+    return { transaction: receipt.transaction };
+  } catch (error) {
+    if (!(error instanceof Refusal)) return { unanswered };
+
+    // A reused key belongs to another payment, whose outcome is still to be told.
+    if (error.code !== 'idempotency_key_reused') await markAnswered(vault, unanswered);
+    throw error;
+  } finally {
+    stopAttending();
+  }
+}
+
+export function sendMove(
+  session: Session,
+  { from, to, amountCents }: { from: Pot; to: Pot; amountCents: number },
+): Promise<Sent> {
+  return sendOnce(session, { amountCents, recipient: to.name }, (idempotencyKey) =>
+    session.api.move({ fromPotId: from.id, toPotId: to.id, amountCents, idempotencyKey }),
+  );
+}
+
+export function markAnswered(vault: Vault, answered: Unanswered): Promise<void> {
+  return vault.save({ unanswered: othersThan(answered, vault) });
+}
+
+function othersThan({ idempotencyKey }: Unanswered, vault: Vault): Unanswered[] {
+  return vault.store
+    .getState()
+    .unanswered.filter((other) => other.idempotencyKey !== idempotencyKey);
+}
+
+const useAttendedKeys = create<string[]>(() => []);
+
+/** Says that a payment is on its way or has a screen of its own. Returns how to end that. */
+export function attendTo({ idempotencyKey }: Unanswered): () => void {
+  useAttendedKeys.setState((keys) => [...keys, idempotencyKey], true);
+
+  return () =>
+    useAttendedKeys.setState((keys) => keys.filter((key) => key !== idempotencyKey), true);
+}
+
+/** The oldest payment whose outcome nothing else will tell the customer. */
+export function useUnattended(): Unanswered | undefined {
+  const attendedKeys = useAttendedKeys();
+
+  return useSecrets(({ unanswered }) =>
+    unanswered.find(({ idempotencyKey }) => !attendedKeys.includes(idempotencyKey)),
+  );
+}
+
+function resolutionOf(unanswered: Unanswered | undefined): unknown[] {
+  return ['resolution', unanswered?.idempotencyKey];
+}
+
+/** Asks what came of a key until the server answers. That answer is final. */
+export function useResolution(unanswered: Unanswered | undefined): UseQueryResult<Resolution> {
+  const { api } = useSession();
+  const idempotencyKey = unanswered?.idempotencyKey;
+
+  return useQuery({
+    queryKey: resolutionOf(unanswered),
+    queryFn: idempotencyKey ? () => api.resolveKey({ idempotencyKey }) : skipToken,
+    select: useNamePots()<Output<'resolveKey'>>,
+    refetchInterval: ({ state }) => !state.data && RESOLVE_RETRY_MS,
+  });
+}

@@ -1,0 +1,35 @@
+import type { SignedInPhone, SigningKey } from '@pots/contract';
+import { useQuery, type UseQueryResult } from '@tanstack/react-query';
+import { useSession } from '../../session/use-session.ts';
+import { useAction, type Action } from '../../ui/use-action.ts';
+
+const PHONES = ['phones'];
+const NEW_PHONE_POLL_MS = 30_000;
+
+export function usePhones(): UseQueryResult<SignedInPhone[]> {
+  const { api } = useSession();
+
+  return useQuery({
+    queryKey: PHONES,
+    queryFn: async () => (await api.listPhones()).phones,
+    refetchInterval: ({ state }) => newUntilOf(state.data) !== undefined && NEW_PHONE_POLL_MS,
+  });
+}
+
+/** Until when this phone may not change sign-in details, if it is that new. */
+export function useNewUntil(): string | undefined {
+  return newUntilOf(usePhones().data);
+}
+
+function newUntilOf(phones: SignedInPhone[] | undefined): string | undefined {
+  return phones?.find(({ isThisPhone }) => isThisPhone)?.newUntil ?? undefined;
+}
+
+export function useSignOutPhone(phoneId: string): Action<unknown, SigningKey> {
+  const { api, queryClient } = useSession();
+
+  return useAction({
+    mutationFn: (key) => api.signOutPhone({ phoneId }, key),
+    onSettled: () => queryClient.invalidateQueries({ queryKey: PHONES }),
+  });
+}

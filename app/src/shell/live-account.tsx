@@ -1,0 +1,91 @@
+import { dayOf, monthOf, publicKeyOf, randomSecret } from '@pots/contract';
+import { useEffect, useMemo, type PropsWithChildren, type ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { useInterest, useInterestMonth } from '../features/interest/api.ts';
+import { useUnattended } from '../features/payments/send-once.ts';
+import { LiveContext, useAccount, useLiveOverview, useToday } from '../api/overview.ts';
+import { usePayees } from '../features/payees/api.ts';
+import { useMailLanguage, useProfile } from '../api/profile.ts';
+import { useRunningPromotions } from '../features/promotions/api.ts';
+import { useTransactions } from '../api/transactions.ts';
+import { LogOutButton } from '../features/auth/log-out-button.tsx';
+import { OutcomeBanner } from '../features/payments/outcome-banner.tsx';
+import { useFormat } from '../i18n/format.ts';
+import { useSession } from '../session/use-session.ts';
+import { Banner, BelowBanner } from '../ui/banner.tsx';
+import { useIsFirstFrame } from '../ui/first-frame.ts';
+import { NotLoaded } from '../ui/loaded.tsx';
+import { Screen, TabTitle } from '../ui/screen.tsx';
+import { useHasLasted } from '../ui/use-has-lasted.ts';
+
+// A payment passes from its form to its result screen without a banner flashing in between.
+const HANDOVER_MS = 200;
+
+/** Loads the account once for all screens, keeps it fresh, and says so when it cannot. */
+export function LiveAccount({ children }: PropsWithChildren): ReactNode {
+  const { query, isOffline } = useLiveOverview();
+  const account = query.data;
+  const live = useMemo(() => account && { account, isOffline }, [account, isOffline]);
+  const isFirstFrame = useIsFirstFrame();
+  const unanswered = useUnattended();
+  const needsTelling = useHasLasted(unanswered !== undefined, HANDOVER_MS);
+
+  if (!live) {
+    return (
+      <Screen
+        header={<TabTitle title="Pots" />}
+        footer={query.errorUpdateCount > 0 && <LogOutButton />}
+      >
+        <NotLoaded query={query} />
+      </Screen>
+    );
+  }
+
+  return (
+    <LiveContext value={live}>
+      {!isFirstFrame && <InTheBackground />}
+      <BelowBanner
+        banner={isOffline && <OfflineBanner updatedAt={new Date(query.dataUpdatedAt)} />}
+      >
+        <BelowBanner
+          banner={needsTelling && unanswered && <OutcomeBanner unanswered={unanswered} />}
+        >
+          {children}
+        </BelowBanner>
+      </BelowBanner>
+    </LiveContext>
+  );
+}
+
+/** Loads what the other screens show, so that it is there offline even if they were never opened. */
+function InTheBackground(): ReactNode {
+  useTransactions({});
+  useProfile();
+  usePayees();
+  useInterest();
+  useInterestMonth(monthOf(useAccount().today));
+  useRunningPromotions({ isLive: false });
+
+  useMailLanguage(useFormat().language);
+  useWarmCurve();
+
+  return null;
+}
+
+/** The curve's first use builds a table, which would otherwise hold up the first payment. */
+function useWarmCurve(): void {
+  const { device } = useSession();
+
+  useEffect(() => device.whenIdle(() => publicKeyOf(randomSecret())), [device]);
+}
+
+function OfflineBanner({ updatedAt }: { updatedAt: Date }): ReactNode {
+  const { t } = useTranslation();
+  const format = useFormat();
+
+  const day = dayOf(updatedAt);
+  const time = format.time(updatedAt);
+  const when = day === useToday() ? time : `${format.date(day)}, ${time}`;
+
+  return <Banner icon="offline" title={t('offlineSince', { when })} />;
+}

@@ -1,0 +1,57 @@
+import * as SplashScreen from 'expo-splash-screen';
+import { useEffect, useState, type ReactNode } from 'react';
+import { ErrorBoundary, type FallbackProps } from 'react-error-boundary';
+import { I18nextProvider, useTranslation } from 'react-i18next';
+import type { Device } from '../device/device.ts';
+import { PaymentLinks } from '../features/ideal/payment-links.tsx';
+import { createI18n } from '../i18n/i18n.ts';
+import { Gate } from './gate.tsx';
+import { SessionProvider } from '../session/session-provider.tsx';
+import { AppFrame } from '../ui/app-frame.tsx';
+import { Button } from '../ui/button.tsx';
+import { useAreFontsReady } from '../ui/fonts.ts';
+import { Headline } from '../ui/message.tsx';
+import { Screen } from '../ui/screen.tsx';
+
+interface Props {
+  device: Device;
+  apiUrl: string | undefined;
+}
+
+/** The whole app. An entry point says which device it runs on, and where the server is. */
+export function Root({ device, apiUrl }: Props): ReactNode {
+  const [i18n] = useState(createI18n);
+  const areFontsReady = useAreFontsReady();
+  const { useTextScale } = device;
+
+  return (
+    <I18nextProvider i18n={i18n}>
+      <AppFrame textScale={useTextScale()}>
+        <ErrorBoundary fallbackRender={(crash) => areFontsReady && <CrashScreen {...crash} />}>
+          <SessionProvider device={device} apiUrl={apiUrl}>
+            <PaymentLinks>{areFontsReady && <Screens device={device} />}</PaymentLinks>
+          </SessionProvider>
+        </ErrorBoundary>
+      </AppFrame>
+    </I18nextProvider>
+  );
+}
+
+function Screens({ device }: { device: Device }): ReactNode {
+  useEffect(() => device.hideInAppSwitcher(), [device]);
+  useEffect(() => SplashScreen.hide(), []);
+
+  return <Gate />;
+}
+
+function CrashScreen({ resetErrorBoundary }: FallbackProps): ReactNode {
+  const { t } = useTranslation();
+
+  useEffect(() => SplashScreen.hide(), []);
+
+  return (
+    <Screen footer={<Button label={t('tryAgain')} onPress={resetErrorBoundary} />}>
+      <Headline icon="warning" tone="warning" title={t('crashTitle')} text={t('crashText')} />
+    </Screen>
+  );
+}

@@ -1,0 +1,82 @@
+import type { Card } from '@pots/contract';
+import { useNavigation } from '@react-navigation/native';
+import type { ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { useAccount, useIsOffline } from '../../api/overview.ts';
+import { Button } from '../../ui/button.tsx';
+import { Intro, Screen, TabTitle, useEdges } from '../../ui/screen.tsx';
+import { Stack } from '../../ui/stack.tsx';
+import { Text } from '../../ui/text.tsx';
+import { size } from '../../ui/theme.ts';
+import { TransactionList } from '../../features/activity/transaction-list.tsx';
+import { CardControls } from '../../features/cards/card-controls.tsx';
+import { CardFace } from '../../features/cards/card-face.tsx';
+
+const NEWS = {
+  ordered: 'onItsWay',
+  active: undefined,
+  frozen: undefined,
+  blocked: 'blocked',
+} as const;
+
+export function CardScreen(): ReactNode {
+  const { t } = useTranslation(['cards', 'ui']);
+  const { card } = useAccount();
+  const { top } = useEdges();
+  const title = <TabTitle title={t('ui:tabs.Card')} />;
+
+  if (!card) {
+    return (
+      <Screen header={title} footer={<NextStep card={card} />}>
+        <CardFace card={card} />
+        <Intro title={t('offer.title')} text={t('offer.text')} />
+      </Screen>
+    );
+  }
+
+  const news = NEWS[card.state];
+
+  return (
+    <Stack fills gap={0} style={{ paddingTop: top }}>
+      <TransactionList
+        filter={{ type: 'card' }}
+        bar={title}
+        header={
+          <Stack style={{ paddingHorizontal: size.margin, paddingTop: 4 }}>
+            <CardFace card={card} />
+            {news && <Intro title={t(`${news}.title`)} text={t(`${news}.text`)} />}
+            {card.state !== 'blocked' && <CardControls card={card} />}
+          </Stack>
+        }
+        whenEmpty={
+          !news && (
+            <Text colour="muted" isCentred>
+              {t('noPayments')}
+            </Text>
+          )
+        }
+      />
+
+      {news && (
+        <Stack style={{ padding: size.margin, paddingTop: 8 }}>
+          <NextStep card={card} />
+        </Stack>
+      )}
+    </Stack>
+  );
+}
+
+function NextStep({ card }: { card: Card | null }): ReactNode {
+  const { t } = useTranslation('cards');
+  const navigation = useNavigation();
+
+  const action =
+    card?.state === 'ordered'
+      ? {
+          label: t('activate.action'),
+          onPress: () => navigation.navigate('ActivateCard', { cardId: card.id }),
+        }
+      : { label: t('order.action'), onPress: () => navigation.navigate('OrderCard') };
+
+  return <Button {...action} isDisabled={useIsOffline()} />;
+}

@@ -1,0 +1,134 @@
+import { isLinkedTo, type Pot } from '@pots/contract';
+import { useNavigation } from '@react-navigation/native';
+import { memo, type ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { ScrollView, StyleSheet, View, type ViewProps } from 'react-native';
+import { useAccount } from '../../api/overview.ts';
+import { IconButton } from '../../ui/button.tsx';
+import { useTopFirst } from '../../ui/first-frame.ts';
+import { Icon } from '../../ui/icon.tsx';
+import { Notice } from '../../ui/notice.tsx';
+import { StatusBarBacking } from '../../ui/screen.tsx';
+import { Inline, Stack } from '../../ui/stack.tsx';
+import { Tappable } from '../../ui/tappable.tsx';
+import { useIsTextLarge } from '../../ui/text-scale.ts';
+import { Text } from '../../ui/text.tsx';
+import { size, useColours } from '../../ui/theme.ts';
+import { CardPaysFrom, DebtNotice } from '../../features/cards/home-rows.tsx';
+import { HomeHeader } from './home-header.tsx';
+import { PotFace, potShape } from '../../features/pots/pot-face.tsx';
+
+export function HomeScreen(): ReactNode {
+  const { t } = useTranslation(['pots', 'errors']);
+  const navigation = useNavigation();
+  const { state } = useAccount();
+
+  return (
+    <>
+      <StatusBarBacking gradient="brand" />
+      <ScrollView>
+        <HomeHeader />
+
+        <Stack style={styles.content}>
+          {state === 'blocked' && (
+            <Notice icon="lock" title={t('errors:account_blocked')} text={t('home.askWhy')} />
+          )}
+          <DebtNotice />
+          <CardPaysFrom />
+
+          <Inline style={styles.potsTitle}>
+            <Text role="heading" variant="heading">
+              {t('home.yourPots')}
+            </Text>
+            {state !== 'closed' && (
+              <IconButton
+                icon="add"
+                colour="accent"
+                ground="accentGround"
+                label={t('newPot')}
+                onPress={() => navigation.navigate('EditPot')}
+              />
+            )}
+          </Inline>
+          <PotGrid />
+        </Stack>
+      </ScrollView>
+    </>
+  );
+}
+
+function PotGrid(): ReactNode {
+  const navigation = useNavigation();
+  const { pots, card, state } = useAccount();
+  const cell = useIsTextLarge() ? styles.wholeCell : styles.halfCell;
+  const shown = useTopFirst(pots);
+
+  return (
+    <View style={styles.grid}>
+      {shown.map((pot) => (
+        <PotCell
+          key={pot.id}
+          pot={pot}
+          hasCard={isLinkedTo(card, pot.id)}
+          canReorder={pots.length > 1}
+          style={cell}
+        />
+      ))}
+
+      {pots.length === 1 && state !== 'closed' && (
+        <Tappable onPress={() => navigation.navigate('EditPot')} style={cell}>
+          <FirstPot />
+        </Tappable>
+      )}
+    </View>
+  );
+}
+
+interface CellProps extends Pick<ViewProps, 'style'> {
+  pot: Pot;
+  hasCard: boolean;
+  canReorder: boolean;
+}
+
+/** Memoised, so that a payment draws its own pot again and not a hundred. */
+const PotCell = memo(function PotCell({ pot, hasCard, canReorder, style }: CellProps): ReactNode {
+  const navigation = useNavigation();
+
+  return (
+    <Tappable
+      testID="pot"
+      onPress={() => navigation.navigate('Pot', { potId: pot.id })}
+      onLongPress={canReorder ? () => navigation.navigate('ReorderPots') : undefined}
+      style={style}
+    >
+      <PotFace pot={pot} hasCard={hasCard} />
+    </Tappable>
+  );
+});
+
+function FirstPot(): ReactNode {
+  const { t } = useTranslation('pots');
+
+  return (
+    <Stack gap={8} style={[potShape, styles.firstPot, { borderColor: useColours().outline }]}>
+      <Icon name="pot" colour="accent" size={32} />
+      <Text variant="strong" colour="accent" isCentred>
+        {t('home.firstPot')}
+      </Text>
+    </Stack>
+  );
+}
+
+const styles = StyleSheet.create({
+  content: { padding: size.margin, paddingTop: size.inset },
+  potsTitle: { justifyContent: 'space-between', marginVertical: -4, marginRight: -4 },
+  grid: { flexDirection: 'row', flexWrap: 'wrap', margin: -size.gap / 2 },
+  wholeCell: { width: '100%', padding: size.gap / 2 },
+  halfCell: { width: '50%', padding: size.gap / 2 },
+  firstPot: {
+    alignItems: 'center',
+    justifyContent: 'center',
+    borderWidth: 1.5,
+    borderStyle: 'dashed',
+  },
+});

@@ -1,0 +1,56 @@
+import { useState, type ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+import { useAccount } from '../../api/overview.ts';
+import type { ScreenProps } from '../../navigation/routes.ts';
+import { EmptyState } from '../../ui/message.tsx';
+import { Screen, StatusBarBacking, TopBar } from '../../ui/screen.tsx';
+import { Stack } from '../../ui/stack.tsx';
+import { size } from '../../ui/theme.ts';
+import { TransactionList } from '../../features/activity/transaction-list.tsx';
+import { GoalCard } from '../../features/saving/goal-card.tsx';
+import { TargetDateSheet } from '../../features/saving/target-date-sheet.tsx';
+import { WaysToSave } from '../../features/saving/ways-to-save.tsx';
+import { PotBar, PotHeader } from './pot-header.tsx';
+
+export function PotScreen({ route }: ScreenProps<'Pot'>): ReactNode {
+  const { t } = useTranslation(['pots', 'activity', 'errors']);
+  const { pots, state } = useAccount();
+  const pot = pots.find(({ id }) => id === route.params.potId);
+  const [isSettingDate, setIsSettingDate] = useState(false);
+
+  if (!pot) {
+    return (
+      <Screen header={<TopBar title={t('home.yourPots')} />}>
+        <EmptyState icon="pot" title={t('errors:not_found')} />
+      </Screen>
+    );
+  }
+
+  return (
+    <View style={{ flex: 1 }}>
+      <StatusBarBacking gradient={pot.colour} />
+      <TransactionList
+        filter={{ potId: pot.id }}
+        bar={<PotBar pot={pot} />}
+        header={
+          <Stack gap={size.inset}>
+            <PotHeader pot={pot} />
+            <Stack style={{ paddingHorizontal: size.margin }}>
+              <GoalCard pot={pot} />
+              {state !== 'closed' && (
+                <WaysToSave pot={pot} onTargetDate={() => setIsSettingDate(true)} />
+              )}
+            </Stack>
+          </Stack>
+        }
+        whenEmpty={
+          <EmptyState icon="pot" title={t('activity:empty.title')} text={t('activity:empty.pot')} />
+        }
+      />
+
+      {/* Outside the list, which would take the first tap to close the keyboard. */}
+      {isSettingDate && <TargetDateSheet pot={pot} onClose={() => setIsSettingDate(false)} />}
+    </View>
+  );
+}

@@ -1,0 +1,94 @@
+import { fullName } from '@pots/contract';
+import { useNavigation } from '@react-navigation/native';
+import type { ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { useAccount } from '../../api/overview.ts';
+import { useProfile } from '../../api/profile.ts';
+import { useFormat } from '../../i18n/format.ts';
+import { Badge } from '../../ui/badge.tsx';
+import { Card, Section } from '../../ui/card.tsx';
+import { Icon } from '../../ui/icon.tsx';
+import { Row } from '../../ui/row.tsx';
+import { Screen, TabTitle } from '../../ui/screen.tsx';
+import { LogOutButton } from '../../features/auth/log-out-button.tsx';
+import { PromotionList } from '../../features/promotions/promotion-list.tsx';
+import { Settings } from './settings.tsx';
+
+const COMING_SOON = ['directDebits', 'periodic', 'notifications'] as const;
+
+export function ProfileScreen(): ReactNode {
+  const { t } = useTranslation(['profile', 'interest', 'security', 'ui']);
+  const { percent, roundMoney } = useFormat();
+  const navigation = useNavigation();
+  const { rate, state, dailyLimit } = useAccount();
+
+  const customer = useProfile().data?.customer;
+  const name = customer ? fullName(customer) : '';
+
+  return (
+    <Screen header={<TabTitle title={t('ui:tabs.Profile')} />}>
+      <Card>
+        <Row
+          leading={<Badge initialsOf={name} />}
+          title={t('personalDetails')}
+          subtitle={name}
+          onPress={() => navigation.navigate('PersonalDetails')}
+        />
+        <Row
+          leading={<Badge icon="phone" />}
+          title={t('security:title')}
+          onPress={() => navigation.navigate('Security')}
+        />
+        <Row
+          leading={<Badge icon="interest" />}
+          title={t('interest:title')}
+          subtitle={t('interest:rate', { rate: percent(rate.annualPercent) })}
+          onPress={() => navigation.navigate('Interest')}
+        />
+        <Row
+          leading={<Badge icon="statement" />}
+          title={t('statements')}
+          onPress={() => navigation.navigate('Statements')}
+        />
+        {state !== 'closed' && (
+          <Row
+            leading={<Badge icon="limit" />}
+            title={t('dailyLimit')}
+            subtitle={roundMoney(dailyLimit.limitCents)}
+            onPress={() => navigation.navigate('DailyLimit')}
+          />
+        )}
+      </Card>
+
+      <PromotionList />
+
+      <Section title={t('settings')}>
+        <Settings />
+      </Section>
+
+      <Section title={t('comingSoon.title')}>
+        <Card>
+          {COMING_SOON.map((feature) => (
+            <Row
+              key={feature}
+              leading={<Icon name={feature} colour="muted" />}
+              title={t(`comingSoon.${feature}`)}
+            />
+          ))}
+        </Card>
+      </Section>
+
+      {state !== 'closed' && (
+        <Card>
+          <Row
+            leading={<Badge icon="closeAccount" tone="danger" />}
+            title={t('closeAccount')}
+            onPress={() => navigation.navigate('CloseAccount')}
+          />
+        </Card>
+      )}
+
+      <LogOutButton />
+    </Screen>
+  );
+}

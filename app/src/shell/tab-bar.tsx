@@ -1,0 +1,68 @@
+import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
+import { useMemo, type ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { SafeAreaInsetsContext, useSafeAreaInsets } from 'react-native-safe-area-context';
+import { useAccount } from '../api/overview.ts';
+import { ActivityScreen } from '../features/activity/activity-screen.tsx';
+import { CardScreen } from './screens/card-screen.tsx';
+import { useOpenPaymentLinks } from '../features/ideal/payment-links.tsx';
+import { PayScreen } from './screens/pay-screen.tsx';
+import { HomeScreen } from './screens/home-screen.tsx';
+import { ProfileScreen } from './screens/profile-screen.tsx';
+import { font } from '../ui/fonts.ts';
+import { Icon, type IconName } from '../ui/icon.tsx';
+import { useColours } from '../ui/theme.ts';
+import type { Tabs } from '../navigation/routes.ts';
+
+const Tab = createBottomTabNavigator<Tabs>();
+
+const HEIGHT = 64;
+const ICONS: Record<keyof Tabs, IconName> = {
+  Home: 'home',
+  Pay: 'pay',
+  Card: 'card',
+  Activity: 'activity',
+  Profile: 'profile',
+};
+
+export function TabBar(): ReactNode {
+  const { t } = useTranslation();
+  const { muted } = useColours();
+  const isClosed = useAccount().state === 'closed';
+  const insets = useSafeAreaInsets();
+  // The bar itself keeps the tabs clear of the home bar. A new value would draw every tab again.
+  const insetsAboveBar = useMemo(() => ({ ...insets, bottom: 0 }), [insets]);
+
+  useOpenPaymentLinks();
+
+  return (
+    <Tab.Navigator
+      screenLayout={({ children }) => (
+        <SafeAreaInsetsContext value={insetsAboveBar}>{children}</SafeAreaInsetsContext>
+      )}
+      screenOptions={({ route: { name } }) => ({
+        headerShown: false,
+        title: t(`tabs.${name}`),
+        tabBarIcon: ({ focused }) => (
+          <Icon name={ICONS[name]} colour={focused ? 'accent' : 'muted'} size={24} />
+        ),
+        tabBarInactiveTintColor: muted,
+        tabBarLabelPosition: 'below-icon',
+        tabBarAllowFontScaling: false,
+        tabBarLabelStyle: {
+          fontFamily: font.semibold,
+          fontWeight: 'normal',
+          fontSize: 12,
+          lineHeight: 16,
+        },
+        tabBarStyle: { height: HEIGHT + insets.bottom, paddingTop: 4 },
+      })}
+    >
+      <Tab.Screen name="Home" component={HomeScreen} />
+      {!isClosed && <Tab.Screen name="Pay" component={PayScreen} />}
+      {!isClosed && <Tab.Screen name="Card" component={CardScreen} />}
+      <Tab.Screen name="Activity" component={ActivityScreen} />
+      <Tab.Screen name="Profile" component={ProfileScreen} />
+    </Tab.Navigator>
+  );
+}
