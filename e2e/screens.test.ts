@@ -78,10 +78,16 @@ inEachLook(({ language, texts, main, see }) => {
 
     await see('photos', app.button(photos.document.action));
     await app.tap(photos.document.action);
-    await see('camera', app.button(photos.take));
+    await see('camera', app.button(texts.camera.photo.take));
     await app.tap('Use a specimen photo');
     await see('photo-check', app.button(photos.use));
-    await app.tap(photos.use, photos.selfie.action, photos.take, photos.use, ui.continue);
+    await app.tap(
+      photos.use,
+      photos.selfie.action,
+      texts.camera.photo.take,
+      photos.use,
+      ui.continue,
+    );
 
     await page.getByRole('checkbox').click();
     await see('terms', app.button(terms.submit));

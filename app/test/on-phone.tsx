@@ -8,10 +8,12 @@ import { I18nextProvider } from 'react-i18next';
 import { AppState, type AppStateStatus } from 'react-native';
 import type { Device } from '../src/device/device.ts';
 import { phone } from '../src/device/phone.ts';
+import { DeviceContext } from '../src/device/use-device.ts';
 import { AppLock } from '../src/features/auth/passcode/app-lock.tsx';
 import { createI18n } from '../src/i18n/i18n.ts';
 import { openSession } from '../src/session/session.ts';
 import { SessionContext } from '../src/session/use-session.ts';
+import { namespaces } from '../src/shell/texts.ts';
 
 const Stack = createNativeStackNavigator();
 
@@ -25,7 +27,7 @@ export async function showOnPhone(part: ReactElement, device: Partial<Device> = 
   jest.useFakeTimers();
   const moveTo = controlAppState();
 
-  const i18n = createI18n();
+  const i18n = createI18n(namespaces);
   const session = await openSession({
     device: { ...phone, ...device },
     apiUrl: 'https://api.pots.example',
@@ -40,7 +42,9 @@ export async function showOnPhone(part: ReactElement, device: Partial<Device> = 
           <AppLock startsLocked={false}>
             <NavigationContainer>
               <Stack.Navigator screenOptions={{ headerShown: false }}>
-                <Stack.Screen name="Part">{() => children}</Stack.Screen>
+                <Stack.Screen name="Part">
+                  {() => <DeviceContext value={session.device}>{children}</DeviceContext>}
+                </Stack.Screen>
               </Stack.Navigator>
             </NavigationContainer>
           </AppLock>

@@ -1,10 +1,10 @@
 import type { Locator, Page } from '@playwright/test';
-import { namespaces } from '@pots/app/src/shell/features.ts';
 import { shownPotName } from '@pots/contract';
 import { expect, test } from './fixtures.ts';
 import { inspect, inspectPage } from './inspect.ts';
 import { layoutFaults } from './layout.ts';
 import { changePhone, phones, type Phone } from './phones.ts';
+import { namespaces } from './texts.ts';
 
 // The second is the hard case: a narrow phone and longer words.
 const LOOKS = [

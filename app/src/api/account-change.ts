@@ -1,8 +1,10 @@
-import type { Overview } from '@pots/contract';
-import { useSession } from '../session/use-session.ts';
+import { NoAnswer, type Overview } from '@pots/contract';
+import { useState } from 'react';
 import type { Api } from '../session/api.ts';
-import { changeOverview, refreshOverview, useAccount } from './overview.ts';
-import { useAction, type Action } from '../ui/use-action.ts';
+import { useSession } from '../session/use-session.ts';
+import { type Action, useAction } from '../ui/use-action.ts';
+import { useAccount } from './account.ts';
+import { changeOverview, refreshOverview } from './overview.ts';
 
 /**
  * For a request that changes the overview and moves no money. `apply` shows its result at once, and
@@ -17,14 +19,16 @@ export function useAccountChange<Answer, Variables = void>(
   ) => NoInfer<Answer> | false | null | undefined,
 ): Action<Answer, Variables> {
   const { api, queryClient } = useSession();
-  const account = useAccount();
+  const [isUnanswered, setIsUnanswered] = useState(false);
+  const account = useAccount((overview) => isUnanswered && overview);
 
   return useAction({
     mutationFn: (variables: Variables) => request(api, variables),
-    findAnswer: (variables) => findAnswer(account, variables),
+    findAnswer: (variables) => account && findAnswer(account, variables),
     onSuccess: (answer, variables) =>
       changeOverview(queryClient, (overview) => apply(answer, variables, overview)),
     // A refusal can have changed something too, and a lost reply can hide a change.
     onError: () => void refreshOverview(queryClient),
+    onSettled: (_answer, error) => setIsUnanswered(error instanceof NoAnswer),
   });
 }

@@ -1,11 +1,11 @@
-import { dayOf, NoAnswer, type Day, type Overview, type Pot, type Receipt } from '@pots/contract';
+import { NoAnswer, type Overview, type Receipt } from '@pots/contract';
 import {
   onlineManager,
-  useQuery,
   type QueryClient,
+  useQuery,
   type UseQueryResult,
 } from '@tanstack/react-query';
-import { createContext, use, useSyncExternalStore } from 'react';
+import { useSyncExternalStore } from 'react';
 import { useSession } from '../session/use-session.ts';
 import { useClock } from '../ui/use-clock.ts';
 import { useHasLasted } from '../ui/use-has-lasted.ts';
@@ -60,44 +60,6 @@ export function useLiveOverview(): LiveOverview {
 
 function subscribeToNetwork(onChange: () => void): () => void {
   return onlineManager.subscribe(onChange);
-}
-
-interface Live {
-  account: Overview;
-  isOffline: boolean;
-}
-
-export const LiveContext = createContext<Live | undefined>(undefined);
-
-function useLive(): Live {
-  const live = use(LiveContext);
-  if (!live) throw new Error('There is no LiveAccount above this component');
-
-  return live;
-}
-
-export function useAccount(): Overview {
-  return useLive().account;
-}
-
-export function useIsOffline(): boolean {
-  return useLive().isOffline;
-}
-
-/** The bank's day, or the phone's where the bank has not been heard from since. */
-export function useToday(): Day {
-  const { today } = useAccount();
-  const phoneToday = useClock(dayOf);
-
-  return phoneToday > today ? phoneToday : today;
-}
-
-/** The pot; or Main, where none is named or it has been deleted. */
-export function potOrMain({ pots }: Overview, potId: string | undefined): Pot {
-  const pot = pots.find(({ id }) => id === potId) ?? pots.find(({ isMain }) => isMain);
-  if (!pot) throw new Error('The account has no main pot');
-
-  return pot;
 }
 
 export function refreshOverview(queryClient: QueryClient): Promise<void> {

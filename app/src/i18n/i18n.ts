@@ -1,9 +1,9 @@
-import { languages, type Language } from '@pots/contract';
+import { type Language, languages } from '@pots/contract';
 import { getLocales } from 'expo-localization';
 import { createInstance, type i18n as I18n, type ResourceLanguage } from 'i18next';
 import { useLayoutEffect } from 'react';
 import { useTranslation } from 'react-i18next';
-import { namespaces } from '../shell/features.ts';
+import type { Namespaces } from './translation.ts';
 
 /** The first of the phone's languages that we speak, or English. */
 function phoneLanguage(): Language {
@@ -14,18 +14,18 @@ function phoneLanguage(): Language {
   return spoken[0] ?? 'en';
 }
 
-function textsIn(language: Language): ResourceLanguage {
+function textsIn(language: Language, namespaces: Namespaces): ResourceLanguage {
   return Object.fromEntries(
     Object.entries(namespaces).map(([name, texts]) => [name, texts[language]]),
   );
 }
 
-export function createI18n(): I18n {
+export function createI18n(namespaces: Namespaces): I18n {
   const i18n = createInstance();
 
   void i18n.init({
     lng: phoneLanguage(),
-    resources: { en: textsIn('en'), nl: textsIn('nl') },
+    resources: { en: textsIn('en', namespaces), nl: textsIn('nl', namespaces) },
     defaultNS: 'ui',
     initAsync: false,
     // React Native shows text as text.

@@ -4,21 +4,30 @@ import {
   type NavigationState,
 } from '@react-navigation/native';
 import { v4 as newKey } from 'uuid';
-import type { Routes } from './routes.ts';
+import type { AccountRoutes } from './routes.ts';
 
 type Action = (state: NavigationState) => NavigationAction;
 
-const FORMS: (keyof Routes)[] = ['AddMoney', 'Topup', 'Payees', 'Transfer', 'ReviewTransfer'];
+const FORMS: (keyof AccountRoutes)[] = [
+  'AddMoney',
+  'Topup',
+  'Payees',
+  'Transfer',
+  'ReviewTransfer',
+];
 
 /** Shows a result in place of the forms that led to it, so that going back cannot pay twice. */
-export function endFlowWith<Name extends keyof Routes>(name: Name, params: Routes[Name]): Action {
+export function endFlowWith<Name extends keyof AccountRoutes>(
+  name: Name,
+  params: AccountRoutes[Name],
+): Action {
   return openInPlaceOf(FORMS, name, params);
 }
 
-export function openInPlaceOf<Name extends keyof Routes>(
-  closed: (keyof Routes)[],
+export function openInPlaceOf<Name extends keyof AccountRoutes>(
+  closed: (keyof AccountRoutes)[],
   name: Name,
-  params: Routes[Name],
+  params: AccountRoutes[Name],
 ): Action {
   return (state) => {
     const kept = state.routes.filter((route) => !closed.some((other) => other === route.name));

@@ -1,63 +1,59 @@
-import * as activity from '../features/activity/texts.ts';
-import * as auth from '../features/auth/texts.ts';
-import * as camera from '../device/camera/texts.ts';
-import * as cards from '../features/cards/texts.ts';
-import * as closing from '../features/closing/texts.ts';
-import * as dailyLimit from '../features/daily-limit/texts.ts';
-import * as ideal from '../features/ideal/texts.ts';
-import * as interest from '../features/interest/texts.ts';
-import * as terms from '../features/onboarding/terms.ts';
-import * as onboarding from '../features/onboarding/texts.ts';
-import * as passcode from '../features/auth/passcode/texts.ts';
-import * as payees from '../features/payees/texts.ts';
-import * as payments from '../features/payments/texts.ts';
-import * as pots from '../features/pots/texts.ts';
-import * as profile from '../features/profile/texts.ts';
-import * as recovery from '../features/recovery/texts.ts';
-import * as saving from '../features/saving/texts.ts';
-import * as scanner from '../features/payments/scanner-texts.ts';
-import * as search from '../features/activity/search-texts.ts';
-import * as security from '../features/security/texts.ts';
-import * as statements from '../features/statements/texts.ts';
-import * as topups from '../features/topups/texts.ts';
-import * as transfers from '../features/transfers/texts.ts';
-import * as ui from '../ui/texts.ts';
-import * as errors from '../i18n/error-texts.ts';
+import { activity } from '../features/activity/feature.ts';
+import { auth } from '../features/auth/feature.ts';
+import { cards } from '../features/cards/feature.ts';
+import { closing } from '../features/closing/feature.ts';
+import { dailyLimit } from '../features/daily-limit/feature.ts';
+import type { Feature } from '../features/feature.ts';
+import { ideal } from '../features/ideal/feature.ts';
+import { interest } from '../features/interest/feature.ts';
+import { notifications } from '../features/notifications/feature.ts';
+import { onboarding } from '../features/onboarding/feature.ts';
+import { payees } from '../features/payees/feature.ts';
+import { payments } from '../features/payments/feature.ts';
+import { pots } from '../features/pots/feature.ts';
+import { profile } from '../features/profile/feature.ts';
+import { promotions } from '../features/promotions/feature.ts';
+import { recovery } from '../features/recovery/feature.ts';
+import { saving } from '../features/saving/feature.ts';
+import { security } from '../features/security/feature.ts';
+import { statements } from '../features/statements/feature.ts';
+import { topups } from '../features/topups/feature.ts';
+import { transfers } from '../features/transfers/feature.ts';
 
-/** Each feature keeps its texts, in both languages, in its own folder. */
-export const namespaces = {
+const features = [
   activity,
   auth,
-  camera,
   cards,
   closing,
   dailyLimit,
-  errors,
   ideal,
   interest,
+  notifications,
   onboarding,
-  passcode,
   payees,
   payments,
   pots,
   profile,
+  promotions,
   recovery,
   saving,
-  scanner,
-  search,
   security,
   statements,
-  terms,
   topups,
   transfers,
-  ui,
-};
+] as const;
 
-type Namespaces = typeof namespaces;
+type Intersection<Union> = (Union extends unknown ? (one: Union) => void : never) extends (
+  all: infer All,
+) => void
+  ? All
+  : never;
 
-declare module 'i18next' {
-  interface CustomTypeOptions {
-    defaultNS: 'ui';
-    resources: { [Name in keyof Namespaces]: Namespaces[Name]['en'] };
-  }
+type Collected<Part extends keyof Feature> = Intersection<
+  Extract<(typeof features)[number], Record<Part, unknown>>[Part]
+>;
+
+/** One part of every feature, in one object. Its type has the keys that they really supply. */
+export function collect<Part extends keyof Feature>(part: Part): Collected<Part> {
+  return Object.assign({}, ...features.map((feature: Feature) => feature[part])) as Collected<Part>;
 }

@@ -8,9 +8,9 @@ import { SetPasscodeScreen } from '../features/auth/passcode/set-passcode-screen
 import { ApplicationVoidedScreen } from '../features/recovery/outcome-screens.tsx';
 import { useLanguage } from '../i18n/i18n.ts';
 import { useSecrets } from '../session/use-session.ts';
-import { Account } from './account-navigator.tsx';
-import { Applying } from './onboarding-navigator.tsx';
-import { SignedOut } from './signed-out-navigator.tsx';
+import { AccountNavigator } from './account-navigator.tsx';
+import { OnboardingNavigator } from './onboarding-navigator.tsx';
+import { SignedOutNavigator } from './signed-out-navigator.tsx';
 
 /** What the keychain holds decides which part of the app shows. */
 export function Gate(): ReactNode {
@@ -22,16 +22,17 @@ export function Gate(): ReactNode {
 
   useLanguage(useSecrets(({ language }) => language));
 
-  if (!isSignedIn) return <SignedOut />;
+  if (!isSignedIn) return <SignedOutNavigator />;
   if (isApplicationVoided) return <ApplicationVoidedScreen />;
-  if (!hasPasscode) return <Applying whenApproved={<SetPasscodeScreen onOffer={setOffer} />} />;
+  if (!hasPasscode)
+    return <OnboardingNavigator whenApproved={<SetPasscodeScreen onOffer={setOffer} />} />;
 
   return (
     <AppLock startsLocked={hadPasscodeAtStart}>
       {offer ? (
         <BiometricsOfferScreen {...offer} onDone={() => setOffer(undefined)} />
       ) : (
-        <Account />
+        <AccountNavigator />
       )}
     </AppLock>
   );

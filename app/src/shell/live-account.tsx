@@ -1,15 +1,23 @@
 import { dayOf, monthOf, publicKeyOf, randomSecret } from '@pots/contract';
-import { useEffect, useMemo, type PropsWithChildren, type ReactNode } from 'react';
+import {
+  type PropsWithChildren,
+  type ReactNode,
+  useEffect,
+  useLayoutEffect,
+  useState,
+} from 'react';
 import { useTranslation } from 'react-i18next';
-import { useInterest, useInterestMonth } from '../features/interest/api.ts';
-import { useUnattended } from '../features/payments/send-once.ts';
-import { LiveContext, useAccount, useLiveOverview, useToday } from '../api/overview.ts';
-import { usePayees } from '../features/payees/api.ts';
+import { createStore } from 'zustand';
+import { type LiveState, LiveStoreContext, useAccount, useToday } from '../api/account.ts';
+import { useLiveOverview } from '../api/overview.ts';
 import { useMailLanguage, useProfile } from '../api/profile.ts';
-import { useRunningPromotions } from '../features/promotions/api.ts';
 import { useTransactions } from '../api/transactions.ts';
 import { LogOutButton } from '../features/auth/log-out-button.tsx';
+import { useInterest, useInterestMonth } from '../features/interest/api.ts';
+import { usePayees } from '../features/payees/api.ts';
 import { OutcomeBanner } from '../features/payments/outcome-banner.tsx';
+import { useUnattended } from '../features/payments/send-once.ts';
+import { useRunningPromotions } from '../features/promotions/api.ts';
 import { useFormat } from '../i18n/format.ts';
 import { useSession } from '../session/use-session.ts';
 import { Banner, BelowBanner } from '../ui/banner.tsx';
@@ -25,12 +33,11 @@ const HANDOVER_MS = 200;
 export function LiveAccount({ children }: PropsWithChildren): ReactNode {
   const { query, isOffline } = useLiveOverview();
   const account = query.data;
-  const live = useMemo(() => account && { account, isOffline }, [account, isOffline]);
   const isFirstFrame = useIsFirstFrame();
   const unanswered = useUnattended();
   const needsTelling = useHasLasted(unanswered !== undefined, HANDOVER_MS);
 
-  if (!live) {
+  if (!account) {
     return (
       <Screen
         header={<TabTitle title="Pots" />}
@@ -42,8 +49,8 @@ export function LiveAccount({ children }: PropsWithChildren): ReactNode {
   }
 
   return (
-    <LiveContext value={live}>
-      {!isFirstFrame && <InTheBackground />}
+    <LiveStore account={account} isOffline={isOffline}>
+      {!isFirstFrame && <Prefetch />}
       <BelowBanner
         banner={isOffline && <OfflineBanner updatedAt={new Date(query.dataUpdatedAt)} />}
       >
@@ -53,17 +60,25 @@ export function LiveAccount({ children }: PropsWithChildren): ReactNode {
           {children}
         </BelowBanner>
       </BelowBanner>
-    </LiveContext>
+    </LiveStore>
   );
 }
 
+/** A store and not a plain context, whose every change would render all of its readers. */
+function LiveStore({ account, isOffline, children }: PropsWithChildren<LiveState>): ReactNode {
+  const [store] = useState(() => createStore(() => ({ account, isOffline })));
+  useLayoutEffect(() => store.setState({ account, isOffline }), [store, account, isOffline]);
+
+  return <LiveStoreContext value={store}>{children}</LiveStoreContext>;
+}
+
 /** Loads what the other screens show, so that it is there offline even if they were never opened. */
-function InTheBackground(): ReactNode {
+function Prefetch(): ReactNode {
   useTransactions({});
   useProfile();
   usePayees();
   useInterest();
-  useInterestMonth(monthOf(useAccount().today));
+  useInterestMonth(monthOf(useAccount(({ today }) => today)));
   useRunningPromotions({ isLive: false });
 
   useMailLanguage(useFormat().language);

@@ -1,26 +1,41 @@
 import { DarkTheme, DefaultTheme, NavigationContainer, type Theme } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import { use, type PropsWithChildren, type ReactNode } from 'react';
+import { type ReactNode, use } from 'react';
+import { unlessClosed } from '../features/closing/unless-closed.tsx';
+import type { ScreenConfig, Screens } from '../navigation/screens.ts';
 import { IsDarkContext, useColours } from '../ui/theme.ts';
-import type { Routes } from '../navigation/routes.ts';
 
-const Stack = createNativeStackNavigator<Routes>();
+const Stack = createNativeStackNavigator();
 
-export const Route = Stack.Screen;
+// Not `presentation: 'modal'`: iOS would keep such a screen on top of the lock screen.
+const SLIDE_UP = { animation: 'slide_from_bottom', animationDuration: 250 } as const;
 
-interface Props extends PropsWithChildren {
+interface Props<Routes> {
+  screens: Screens<Routes>;
   /** The screens to start with, the last on top. */
-  start: (keyof Routes)[];
+  start: (keyof Routes & string)[];
 }
 
-export function Navigator({ start, children }: Props): ReactNode {
+export function Navigator<Routes>({ screens, start }: Props<Routes>): ReactNode {
+  const configs = Object.entries(screens) as [string, ScreenConfig<object>][];
+
   return (
     <NavigationContainer
       theme={useNavigationTheme()}
       initialState={{ routes: start.map((name) => ({ name })) }}
       documentTitle={{ enabled: false }}
     >
-      <Stack.Navigator screenOptions={{ headerShown: false }}>{children}</Stack.Navigator>
+      <Stack.Navigator screenOptions={{ headerShown: false }}>
+        {configs.map(([name, { component, slidesUp, notForClosedAccounts }]) => (
+          <Stack.Screen
+            key={name}
+            name={name}
+            component={component}
+            options={slidesUp ? SLIDE_UP : undefined}
+            layout={notForClosedAccounts ? unlessClosed : undefined}
+          />
+        ))}
+      </Stack.Navigator>
     </NavigationContainer>
   );
 }

@@ -1,20 +1,20 @@
-import { useState, type ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useProfile } from '../api/profile.ts';
 import { LogOutButton } from '../features/auth/log-out-button.tsx';
 import { stepsReached } from '../features/onboarding/application.ts';
-import { CaptureScreen } from '../features/onboarding/capture-screen.tsx';
-import { DetailsScreen } from '../features/onboarding/details-screen.tsx';
-import { PhotosScreen } from '../features/onboarding/photos-screen.tsx';
-import { ResidencyScreen } from '../features/onboarding/residency-screen.tsx';
 import { StatusScreen } from '../features/onboarding/status-screen.tsx';
-import { TermsScreen } from '../features/onboarding/terms-screen.tsx';
+import type { OnboardingRoutes } from '../navigation/routes.ts';
+import type { Screens } from '../navigation/screens.ts';
 import { useSecrets } from '../session/use-session.ts';
 import { NotLoaded } from '../ui/loaded.tsx';
 import { Screen, TabTitle } from '../ui/screen.tsx';
-import { Navigator, Route } from './navigator.tsx';
+import { collect } from './features.ts';
+import { Navigator } from './navigator.tsx';
+
+const screens: Screens<OnboardingRoutes> = collect('onboardingScreens');
 
 /** Applying for an account, and waiting for the decision. */
-export function Applying({ whenApproved }: { whenApproved: ReactNode }): ReactNode {
+export function OnboardingNavigator({ whenApproved }: { whenApproved: ReactNode }): ReactNode {
   const profile = useProfile();
   const application = useSecrets((secrets) => secrets.application);
   const [isResubmitting, setIsResubmitting] = useState(false);
@@ -38,12 +38,9 @@ export function Applying({ whenApproved }: { whenApproved: ReactNode }): ReactNo
   }
 
   return (
-    <Navigator start={isResubmitting ? ['Details'] : stepsReached(application, profile.data)}>
-      <Route name="Details" component={DetailsScreen} />
-      <Route name="Residency" component={ResidencyScreen} />
-      <Route name="Photos" component={PhotosScreen} />
-      <Route name="Capture" component={CaptureScreen} />
-      <Route name="Terms" component={TermsScreen} />
-    </Navigator>
+    <Navigator
+      screens={screens}
+      start={isResubmitting ? ['Details'] : stepsReached(application, profile.data)}
+    />
   );
 }

@@ -1,17 +1,19 @@
 import * as SplashScreen from 'expo-splash-screen';
-import { useEffect, useState, type ReactNode } from 'react';
+import { type ReactNode, useEffect, useState } from 'react';
 import { ErrorBoundary, type FallbackProps } from 'react-error-boundary';
 import { I18nextProvider, useTranslation } from 'react-i18next';
 import type { Device } from '../device/device.ts';
+import { DeviceContext } from '../device/use-device.ts';
 import { PaymentLinks } from '../features/ideal/payment-links.tsx';
 import { createI18n } from '../i18n/i18n.ts';
-import { Gate } from './gate.tsx';
 import { SessionProvider } from '../session/session-provider.tsx';
 import { AppFrame } from '../ui/app-frame.tsx';
 import { Button } from '../ui/button.tsx';
 import { useAreFontsReady } from '../ui/fonts.ts';
 import { Headline } from '../ui/message.tsx';
 import { Screen } from '../ui/screen.tsx';
+import { Gate } from './gate.tsx';
+import { namespaces } from './texts.ts';
 
 interface Props {
   device: Device;
@@ -20,7 +22,7 @@ interface Props {
 
 /** The whole app. An entry point says which device it runs on, and where the server is. */
 export function Root({ device, apiUrl }: Props): ReactNode {
-  const [i18n] = useState(createI18n);
+  const [i18n] = useState(() => createI18n(namespaces));
   const areFontsReady = useAreFontsReady();
   const { useTextScale } = device;
 
@@ -28,9 +30,11 @@ export function Root({ device, apiUrl }: Props): ReactNode {
     <I18nextProvider i18n={i18n}>
       <AppFrame textScale={useTextScale()}>
         <ErrorBoundary fallbackRender={(crash) => areFontsReady && <CrashScreen {...crash} />}>
-          <SessionProvider device={device} apiUrl={apiUrl}>
-            <PaymentLinks>{areFontsReady && <Screens device={device} />}</PaymentLinks>
-          </SessionProvider>
+          <DeviceContext value={device}>
+            <SessionProvider device={device} apiUrl={apiUrl}>
+              <PaymentLinks>{areFontsReady && <Screens device={device} />}</PaymentLinks>
+            </SessionProvider>
+          </DeviceContext>
         </ErrorBoundary>
       </AppFrame>
     </I18nextProvider>

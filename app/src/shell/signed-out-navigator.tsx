@@ -1,34 +1,28 @@
-import { useState, type ReactNode } from 'react';
-import { CodeScreen } from '../features/auth/code-screen.tsx';
-import { CredentialsScreen } from '../features/auth/credentials-screen.tsx';
-import { WelcomeScreen } from './screens/welcome-screen.tsx';
+import { type ReactNode, useState } from 'react';
 import { SelfieSentScreen } from '../features/recovery/outcome-screens.tsx';
-import { RecoverySelfieScreen } from '../features/recovery/recovery-selfie-screen.tsx';
+import type { SignedOutRoutes } from '../navigation/routes.ts';
+import type { Screens } from '../navigation/screens.ts';
 import { isInterruption, type Session } from '../session/session.ts';
 import { useSession } from '../session/use-session.ts';
-import { Navigator, Route } from './navigator.tsx';
-import type { Routes } from '../navigation/routes.ts';
+import { collect } from './features.ts';
+import { Navigator } from './navigator.tsx';
+import { WelcomeScreen } from './screens/welcome-screen.tsx';
 
-export function SignedOut(): ReactNode {
+const screens: Screens<SignedOutRoutes> = {
+  Welcome: { component: WelcomeScreen },
+  ...collect('signedOutScreens'),
+};
+
+export function SignedOutNavigator(): ReactNode {
   const session = useSession();
   const [hasSentSelfie, setHasSentSelfie] = useState(session.lastEnding === 'sentSelfie');
 
   if (hasSentSelfie) return <SelfieSentScreen onDone={() => setHasSentSelfie(false)} />;
 
-  return (
-    <Navigator start={['Welcome', ...screensToResume(session)]}>
-      <Route name="Welcome" component={WelcomeScreen} />
-      <Route name="Register" component={CredentialsScreen} />
-      <Route name="LogIn" component={CredentialsScreen} />
-      <Route name="RecoverPassword" component={CredentialsScreen} />
-      <Route name="RecoverEmail" component={CredentialsScreen} />
-      <Route name="Code" component={CodeScreen} />
-      <Route name="RecoverySelfie" component={RecoverySelfieScreen} />
-    </Navigator>
-  );
+  return <Navigator screens={screens} start={['Welcome', ...screensToResume(session)]} />;
 }
 
-function screensToResume({ vault, lastEnding }: Session): (keyof Routes)[] {
+function screensToResume({ vault, lastEnding }: Session): (keyof SignedOutRoutes)[] {
   const { signIn } = vault.store.getState();
 
   // The phone may have closed the app while its owner was fetching the code.

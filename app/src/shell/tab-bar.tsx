@@ -1,23 +1,23 @@
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
-import { useMemo, type ReactNode } from 'react';
+import { type ReactNode, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { SafeAreaInsetsContext, useSafeAreaInsets } from 'react-native-safe-area-context';
-import { useAccount } from '../api/overview.ts';
+import { useAccount } from '../api/account.ts';
 import { ActivityScreen } from '../features/activity/activity-screen.tsx';
-import { CardScreen } from './screens/card-screen.tsx';
 import { useOpenPaymentLinks } from '../features/ideal/payment-links.tsx';
-import { PayScreen } from './screens/pay-screen.tsx';
-import { HomeScreen } from './screens/home-screen.tsx';
-import { ProfileScreen } from './screens/profile-screen.tsx';
+import type { TabRoutes } from '../navigation/routes.ts';
 import { font } from '../ui/fonts.ts';
 import { Icon, type IconName } from '../ui/icon.tsx';
 import { useColours } from '../ui/theme.ts';
-import type { Tabs } from '../navigation/routes.ts';
+import { CardScreen } from './screens/card-screen.tsx';
+import { HomeScreen } from './screens/home-screen.tsx';
+import { PayScreen } from './screens/pay-screen.tsx';
+import { ProfileScreen } from './screens/profile-screen.tsx';
 
-const Tab = createBottomTabNavigator<Tabs>();
+const Tab = createBottomTabNavigator<TabRoutes>();
 
 const HEIGHT = 64;
-const ICONS: Record<keyof Tabs, IconName> = {
+const ICONS: Record<keyof TabRoutes, IconName> = {
   Home: 'home',
   Pay: 'pay',
   Card: 'card',
@@ -28,7 +28,7 @@ const ICONS: Record<keyof Tabs, IconName> = {
 export function TabBar(): ReactNode {
   const { t } = useTranslation();
   const { muted } = useColours();
-  const isClosed = useAccount().state === 'closed';
+  const isClosed = useAccount(({ state }) => state === 'closed');
   const insets = useSafeAreaInsets();
   // The bar itself keeps the tabs clear of the home bar. A new value would draw every tab again.
   const insetsAboveBar = useMemo(() => ({ ...insets, bottom: 0 }), [insets]);

@@ -1,5 +1,5 @@
 import { expect, test } from '@jest/globals';
-import { namespaces } from './features.ts';
+import { namespaces } from './texts.ts';
 
 /** The texts, with each reduced to the values that it fills in. */
 function placeholders(texts: object) {

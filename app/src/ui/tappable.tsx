@@ -1,4 +1,5 @@
 import { createContext, use, type ReactNode } from 'react';
+// oxlint-disable-next-line no-restricted-imports -- This is the one place that wraps it.
 import { Pressable, type PressableProps, type ViewProps } from 'react-native';
 import { IsCoveredContext } from './cover.ts';
 import { guardAgainstSecondTap, isSecondTap } from './double-tap-guard.tsx';

@@ -1,16 +1,16 @@
 import { useCameraPermissions } from 'expo-camera';
-import { useEffect, type PropsWithChildren, type ReactNode } from 'react';
+import { type PropsWithChildren, type ReactNode, useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
 import { AppState } from 'react-native';
-import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
 import { EmptyState } from '../../ui/message.tsx';
 import { Middle } from '../../ui/stack.tsx';
+import { useDevice } from '../use-device.ts';
 
 /** Shows its children once the camera may be used. Until then it says why we ask, and what to do. */
 export function CameraPermission({ why, children }: PropsWithChildren<{ why: string }>): ReactNode {
   const { t } = useTranslation(['camera', 'ui']);
-  const { device } = useSession();
+  const device = useDevice();
   const [permission, ask, check] = useCameraPermissions();
 
   // Someone who comes back from the settings may have allowed it there.

@@ -9,7 +9,7 @@ import { CameraPermission } from './camera-permission.tsx';
 import { Viewfinder } from './viewfinder.tsx';
 
 export function PhotoCamera({ kind, onPhoto }: CameraProps): ReactNode {
-  const { t } = useTranslation('onboarding', { keyPrefix: 'photos' });
+  const { t } = useTranslation('camera', { keyPrefix: 'photo' });
   const camera = useRef<CameraView>(null);
   const [isReady, setIsReady] = useState(false);
 
@@ -19,9 +19,9 @@ export function PhotoCamera({ kind, onPhoto }: CameraProps): ReactNode {
   });
 
   return (
-    <CameraPermission why={t('whyCamera')}>
+    <CameraPermission why={t('why')}>
       <Text colour="muted" isCentred>
-        {t(`${kind}.guide`)}
+        {t(kind)}
       </Text>
       <Viewfinder
         ref={camera}

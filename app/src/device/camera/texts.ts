@@ -7,6 +7,12 @@ export const en = {
   openSettings: 'Open settings',
   broken: 'The camera is not working',
   brokenText: 'Close other apps that use it, and try again.',
+  photo: {
+    why: 'Pots needs the camera to photograph your ID and your face.',
+    document: 'Fit the side with your photo in the frame, without glare.',
+    selfie: 'Look straight into the camera, in good light.',
+    take: 'Take photo',
+  },
 } as const;
 
 export const nl: Translation<typeof en> = {
@@ -16,4 +22,10 @@ export const nl: Translation<typeof en> = {
   openSettings: 'Open instellingen',
   broken: 'De camera werkt niet',
   brokenText: 'Sluit andere apps die hem gebruiken en probeer het opnieuw.',
+  photo: {
+    why: 'Pots heeft de camera nodig voor een foto van je identiteitsbewijs en je gezicht.',
+    document: 'Houd de kant met je foto in het kader, zonder schittering.',
+    selfie: 'Kijk recht in de camera, met goed licht.',
+    take: 'Maak foto',
+  },
 };

@@ -1,13 +1,13 @@
 import { limits, salvageText, transactionTypes } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
-import { useState, type ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useIsOffline } from '../../api/overview.ts';
+import { useIsOffline } from '../../api/account.ts';
 import type { TransactionFilter } from '../../api/transaction-filter.ts';
 import { Button, Chip } from '../../ui/button.tsx';
 import { EmptyState } from '../../ui/message.tsx';
 import { useAnnouncement } from '../../ui/notice.tsx';
-import { Picker, type Option } from '../../ui/picker.tsx';
+import { type Option, Picker } from '../../ui/picker.tsx';
 import { TabTitle, useEdges } from '../../ui/screen.tsx';
 import { SearchField } from '../../ui/search-field.tsx';
 import { Inline, Stack } from '../../ui/stack.tsx';

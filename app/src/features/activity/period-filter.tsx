@@ -1,11 +1,11 @@
 import type { Day } from '@pots/contract';
-import { useState, type ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useToday } from '../../api/overview.ts';
-import { DateField } from '../../ui/date-field.tsx';
-import { periodNamed, type Period } from '../../ui/periods.ts';
+import { useToday } from '../../api/account.ts';
+import { DateField } from '../../device/date-field.tsx';
 import { useFormat } from '../../i18n/format.ts';
 import { Button, Chip } from '../../ui/button.tsx';
+import { type Period, periodNamed } from '../../ui/periods.ts';
 import { OptionList } from '../../ui/picker.tsx';
 import { Sheet } from '../../ui/sheet.tsx';
 
@@ -47,11 +47,13 @@ export function PeriodFilter({ from, to, onChange }: Props): ReactNode {
             }}
           />
           <DateField
+            today={today}
             label={t('period.from')}
             value={from}
             onChange={(day) => onChange({ from: day, to: to && to < day ? undefined : to })}
           />
           <DateField
+            today={today}
             label={t('period.to')}
             value={to}
             onChange={(day) => onChange({ from: from && from > day ? undefined : from, to: day })}

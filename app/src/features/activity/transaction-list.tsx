@@ -1,12 +1,12 @@
-import { dayOf, daysBetween, type Day } from '@pots/contract';
+import { type Day, dayOf, daysBetween } from '@pots/contract';
 import { useScrollToTop } from '@react-navigation/native';
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
-import { useEffect, useMemo, useRef, useState, type ReactElement, type ReactNode } from 'react';
+import { type ReactElement, type ReactNode, useEffect, useMemo, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Keyboard, StyleSheet, View } from 'react-native';
-import { useIsOffline, useToday } from '../../api/overview.ts';
+import { useIsOffline, useToday } from '../../api/account.ts';
 import { useNamePots } from '../../api/pot-names.ts';
-import { isSearch, type Happening, type TransactionFilter } from '../../api/transaction-filter.ts';
+import { type Happening, isSearch, type TransactionFilter } from '../../api/transaction-filter.ts';
 import { useBestKnown, useTransactions } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { NotLoaded, Skeleton } from '../../ui/loaded.tsx';
@@ -17,8 +17,8 @@ import { Text } from '../../ui/text.tsx';
 import { size, useColours } from '../../ui/theme.ts';
 import { useOnChange } from '../../ui/use-on-change.ts';
 import { DeclineRow } from '../cards/decline-row.tsx';
-import { TransactionRow } from './transaction-row.tsx';
 import type { Viewpoint } from '../payments/transaction-wording.ts';
+import { TransactionRow } from './transaction-row.tsx';
 
 interface Item {
   happening: Happening;

@@ -4,7 +4,7 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useTransaction } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { Button } from '../../ui/button.tsx';
 import { Card, Fact } from '../../ui/card.tsx';
 import { Loaded } from '../../ui/loaded.tsx';
@@ -14,7 +14,6 @@ import { Text } from '../../ui/text.tsx';
 import { Refunds } from '../cards/refunds.tsx';
 import { PayAgainButton } from '../payees/pay-again-button.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
-import { LinkedTransaction, OtherPotButton } from '../saving/linked-transaction.tsx';
 import {
   debtOf,
   faceOf,
@@ -26,8 +25,9 @@ import {
   titleOf,
   useSetback,
 } from '../payments/transaction-wording.ts';
+import { LinkedTransaction, OtherPotButton } from '../saving/linked-transaction.tsx';
 
-export function TransactionScreen({ route }: ScreenProps<'Transaction'>): ReactNode {
+export function TransactionScreen({ route }: ScreenProps<AccountRoutes, 'Transaction'>): ReactNode {
   const { t } = useTranslation('activity');
   const query = useTransaction(route.params.transactionId);
 

@@ -1,7 +1,7 @@
-import { parseEmail, type Output } from '@pots/contract';
-import { useEffect, type ReactNode } from 'react';
+import { type Output, parseEmail } from '@pots/contract';
+import { type ReactNode, useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { ScreenProps, SignedOutRoutes } from '../../navigation/routes.ts';
 import { installationProof } from '../../session/installation.ts';
 import { useSecrets, useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
@@ -9,7 +9,7 @@ import { valueOf } from '../../ui/form.tsx';
 import { CodeForm } from './code-form.tsx';
 import { SignInBar } from './sign-in-bar.tsx';
 
-export function CodeScreen({ navigation }: ScreenProps<'Code'>): ReactNode {
+export function CodeScreen({ navigation }: ScreenProps<SignedOutRoutes, 'Code'>): ReactNode {
   const { t } = useTranslation('auth');
   const { api, device, vault } = useSession();
   const {

@@ -1,12 +1,11 @@
 import { yupResolver } from '@hookform/resolvers/yup';
-import { parseEmail, parsePassword, type Language } from '@pots/contract';
+import { type Language, parseEmail, parsePassword } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { object, string, type InferType } from 'yup';
-import { useAction } from '../../ui/use-action.ts';
+import { type InferType, object, string } from 'yup';
 import { useFormat } from '../../i18n/format.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { ScreenProps, SignedOutRoutes } from '../../navigation/routes.ts';
 import { installationProof } from '../../session/installation.ts';
 import { isInterruption, type Session } from '../../session/session.ts';
 import { useSession } from '../../session/use-session.ts';
@@ -15,6 +14,7 @@ import { Button } from '../../ui/button.tsx';
 import { FormField, ruled, useOnFormChange, valueOf } from '../../ui/form.tsx';
 import { faultOf, Notice } from '../../ui/notice.tsx';
 import { Intro, Screen } from '../../ui/screen.tsx';
+import { useAction } from '../../ui/use-action.ts';
 import { SignInBar } from './sign-in-bar.tsx';
 import { SignInError } from './sign-in-error.tsx';
 
@@ -31,7 +31,7 @@ type Values = InferType<typeof schema>;
 export function CredentialsScreen({
   navigation,
   route: { name: flow },
-}: ScreenProps<SignIn['flow']>): ReactNode {
+}: ScreenProps<SignedOutRoutes, SignIn['flow']>): ReactNode {
   const { t } = useTranslation(['auth', 'ui']);
   const session = useSession();
   const { vault, lastEnding } = session;

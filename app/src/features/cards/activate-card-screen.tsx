@@ -1,8 +1,8 @@
 import type { SigningKey } from '@pots/contract';
-import { useState, type ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useCardChange } from '../../api/card.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { Button } from '../../ui/button.tsx';
 import { NewDigitsPad } from '../../ui/new-digits-pad.tsx';
 import { faultOf } from '../../ui/notice.tsx';
@@ -12,7 +12,10 @@ import { useConfirmation } from '../auth/passcode/use-confirmation.tsx';
 
 const DIGITS = 4;
 
-export function ActivateCardScreen({ navigation, route }: ScreenProps<'ActivateCard'>): ReactNode {
+export function ActivateCardScreen({
+  navigation,
+  route,
+}: ScreenProps<AccountRoutes, 'ActivateCard'>): ReactNode {
   const { t } = useTranslation(['cards', 'errors', 'ui']);
   const [last4, setLast4] = useState('');
   const [step, setStep] = useState<'last4' | 'pin'>('last4');

@@ -1,8 +1,8 @@
 import type { Card as DebitCard } from '@pots/contract';
-import { useState, type ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useIsOffline, usePotOrMain } from '../../api/account.ts';
 import { useCardChange } from '../../api/card.ts';
-import { potOrMain, useAccount, useIsOffline } from '../../api/overview.ts';
 import { Badge, Tile } from '../../ui/badge.tsx';
 import { Button } from '../../ui/button.tsx';
 import { Card } from '../../ui/card.tsx';
@@ -12,13 +12,13 @@ import { Sheet } from '../../ui/sheet.tsx';
 import { SwitchRow } from '../../ui/switch-row.tsx';
 import { Text } from '../../ui/text.tsx';
 import { NewPhoneNotice } from '../security/new-phone-notice.tsx';
-import { LinkSheet } from './link-choice.tsx';
+import { LinkSheet } from './link-sheet.tsx';
 import { useUnfreeze } from './use-unfreeze.ts';
 
 export function CardControls({ card }: { card: DebitCard }): ReactNode {
   const { t } = useTranslation('cards');
   const isOffline = useIsOffline();
-  const pot = potOrMain(useAccount(), card.linkedPotId);
+  const pot = usePotOrMain(card.linkedPotId);
   const [sheet, setSheet] = useState<'link' | 'lost'>();
   const close = (): void => setSheet(undefined);
 

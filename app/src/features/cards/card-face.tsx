@@ -2,7 +2,7 @@ import type { Card } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, useWindowDimensions } from 'react-native';
-import { potOrMain, useAccount } from '../../api/overview.ts';
+import { usePotOrMain } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Pill } from '../../ui/badge.tsx';
 import { Gradient } from '../../ui/gradient.tsx';
@@ -18,7 +18,7 @@ const WIDTH_TO_HEIGHT = 1.586;
 export function CardFace({ card }: { card: Card | null }): ReactNode {
   const { t } = useTranslation('cards');
   const { money } = useFormat();
-  const pot = potOrMain(useAccount(), card?.linkedPotId);
+  const pot = usePotOrMain(card?.linkedPotId);
   const linkEnd = useLinkEnd();
 
   const isStopped = card?.state === 'frozen' || card?.state === 'blocked';

@@ -1,11 +1,9 @@
-import { dayOf, isLinkedTo, type Decline, type Pot } from '@pots/contract';
+import { dayOf, type Decline, isLinkedTo, type Pot } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { sendMove } from '../payments/send-once.ts';
-import { potOrMain, useAccount, useIsOffline, useToday } from '../../api/overview.ts';
+import { useAccount, useIsOffline, usePotOrMain, useToday } from '../../api/account.ts';
 import { useTransactions } from '../../api/transactions.ts';
-import { useAction } from '../../ui/use-action.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Badge } from '../../ui/badge.tsx';
@@ -15,7 +13,9 @@ import { Row } from '../../ui/row.tsx';
 import { Stack } from '../../ui/stack.tsx';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
+import { useAction } from '../../ui/use-action.ts';
 import { potToDrawOn } from '../payments/pot-to-draw-on.ts';
+import { sendMove } from '../payments/send-once.ts';
 import { useUnfreeze } from './use-unfreeze.ts';
 
 /** A declined payment with its cause. One of today also offers the tap that mends that cause. */
@@ -56,9 +56,9 @@ function Remedy({
 }): ReactNode {
   const { t } = useTranslation('cards');
   const navigation = useNavigation();
-  const account = useAccount();
-  const { card, owedCents } = account;
-  const pot = potOrMain(account, potId);
+  const card = useAccount((account) => account.card);
+  const owedCents = useAccount((account) => account.owedCents);
+  const pot = usePotOrMain(potId);
   const hasTriedSince = useTransactions({ type: 'card' }).data?.some(
     (other) => other.createdAt > createdAt,
   );
@@ -102,7 +102,7 @@ function FillUp({ pot, amountCents }: { pot: Pot; amountCents: number }): ReactN
   const { money } = useFormat();
   const navigation = useNavigation();
   const session = useSession();
-  const others = useAccount().pots.filter((other) => other !== pot);
+  const others = useAccount(({ pots }) => pots).filter((other) => other !== pot);
   const source = potToDrawOn(others, amountCents);
 
   const move = useAction({

@@ -1,8 +1,8 @@
-import { returnsTo, type Card, type Day, type Overview, type Pot } from '@pots/contract';
+import { type Card, type Day, type Pot, returnsTo } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { potOrMain, useAccount, useIsOffline } from '../../api/account.ts';
 import { useCardLink } from '../../api/card.ts';
-import { potOrMain, useAccount, useIsOffline } from '../../api/overview.ts';
 import { Button } from '../../ui/button.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { Text } from '../../ui/text.tsx';
@@ -23,11 +23,11 @@ interface Props {
 /** Says what a link will do, now and after its last day, and makes it. */
 export function LinkButton({ card, link, onLinked }: Props): ReactNode {
   const { t } = useTranslation('cards', { keyPrefix: 'forAWhile' });
-  const account = useAccount();
+  const pots = useAccount((account) => account.pots);
   const lastDayText = useLastDayText();
 
-  const pot = potOrMain(account, link.potId);
-  const end = endOf(account, card, { ...link, potId: pot.id });
+  const pot = potOrMain(pots, link.potId);
+  const end = endOf(pots, card, { ...link, potId: pot.id });
   const changesNothing = !end && !card.linkEnd && pot.id === card.linkedPotId;
   const label = end
     ? t('action', { pot: pot.name, day: lastDayText(end.until) })
@@ -60,14 +60,14 @@ export function LinkButton({ card, link, onLinked }: Props): ReactNode {
 
 /** Undefined where no other pot will take over. */
 function endOf(
-  account: Overview,
+  pots: Pot[],
   card: Card,
   { potId, until }: Link,
 ): { until: Day; next: Pot } | undefined {
   if (!until) return undefined;
 
-  const usual = potOrMain(account, usualPotId(card));
-  const next = returnsTo(usual, { potId, until }) ? usual : potOrMain(account, undefined);
+  const usual = potOrMain(pots, usualPotId(card));
+  const next = returnsTo(usual, { potId, until }) ? usual : potOrMain(pots);
 
   return next.id === potId ? undefined : { until, next };
 }

@@ -1,8 +1,8 @@
-import { addDays, daysBetween, type Card, type Day } from '@pots/contract';
+import { addDays, type Card, type Day, daysBetween } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { potOrMain, useAccount, useToday } from '../../api/overview.ts';
-import { DateField } from '../../ui/date-field.tsx';
+import { potOrMain, useAccount, useToday } from '../../api/account.ts';
+import { DateField } from '../../device/date-field.tsx';
 import { useFormat } from '../../i18n/format.ts';
 
 const WEEK_DAYS = 7;
@@ -33,13 +33,13 @@ export function useLastDayText(): (day: Day) => string {
 
 /** In words, when the card's link ends and which pot pays next. Undefined if it does not end. */
 export function useLinkEnd(): { day: string; next: string } | undefined {
-  const account = useAccount();
+  const end = useAccount(({ card }) => card?.linkEnd);
+  const next = useAccount(({ pots }) => potOrMain(pots, end?.nextPotId).name);
   const lastDayText = useLastDayText();
 
-  const end = account.card?.linkEnd;
   if (!end) return undefined;
 
-  return { day: lastDayText(end.until), next: potOrMain(account, end.nextPotId).name };
+  return { day: lastDayText(end.until), next };
 }
 
 interface FieldProps {
@@ -54,6 +54,8 @@ export function LastDayField(field: FieldProps): ReactNode {
   return (
     <DateField
       {...field}
+      today={today}
+
       label={t('lastDay')}
       first={today}
       shortcuts={[

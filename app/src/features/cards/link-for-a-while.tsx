@@ -1,8 +1,8 @@
-import { isLinkedTo, type Card, type Pot } from '@pots/contract';
-import { useState, type ReactNode } from 'react';
+import { type Card, isLinkedTo, type Pot } from '@pots/contract';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useIsOffline, useToday } from '../../api/account.ts';
 import { useCardLink } from '../../api/card.ts';
-import { useIsOffline, useToday } from '../../api/overview.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Button } from '../../ui/button.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';

@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useCardChange } from '../../api/card.ts';
 import { useProfile } from '../../api/profile.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { Button } from '../../ui/button.tsx';
 import { Card, Fact } from '../../ui/card.tsx';
 import { Loaded } from '../../ui/loaded.tsx';
@@ -12,7 +12,9 @@ import { Intro, Screen, TopBar } from '../../ui/screen.tsx';
 import { ConfirmButton } from '../auth/passcode/confirm-button.tsx';
 import { AddressFact } from '../profile/address-fact.tsx';
 
-export function OrderCardScreen({ navigation }: ScreenProps<'OrderCard'>): ReactNode {
+export function OrderCardScreen({
+  navigation,
+}: ScreenProps<AccountRoutes, 'OrderCard'>): ReactNode {
   const { t } = useTranslation('cards', { keyPrefix: 'order' });
   const profile = useProfile();
   const order = useCardChange(

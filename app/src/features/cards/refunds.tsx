@@ -2,8 +2,7 @@ import { dayOf, type Transaction } from '@pots/contract';
 import { StackActions, useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useToday } from '../../api/overview.ts';
-import { useRefunds } from './api.ts';
+import { useToday } from '../../api/account.ts';
 import { rememberTransaction } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useSession } from '../../session/use-session.ts';
@@ -11,6 +10,7 @@ import { Badge } from '../../ui/badge.tsx';
 import { Card } from '../../ui/card.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Text } from '../../ui/text.tsx';
+import { useRefunds } from './api.ts';
 
 /** What the shop has paid back of a card payment, and into which pot. */
 export function Refunds({ payment }: { payment: Transaction }): ReactNode {

@@ -1,10 +1,9 @@
 import type { Pot } from '@pots/contract';
-import { useState, type ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { sendOnce } from '../payments/send-once.ts';
-import { potOrMain, useAccount, useIsOffline } from '../../api/overview.ts';
+import { potOrMain, useAccount, useIsOffline } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button, type ButtonProps } from '../../ui/button.tsx';
 import { Card } from '../../ui/card.tsx';
@@ -12,22 +11,23 @@ import { ErrorNotice } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
+import { potToDrawOn } from '../payments/pot-to-draw-on.ts';
+import { sendOnce } from '../payments/send-once.ts';
 import { useSend } from '../payments/use-send.ts';
 import { PayingPot } from '../pots/paying-pot.tsx';
 import { PotChoice } from '../pots/pot-choice.tsx';
-import { potToDrawOn } from '../payments/pot-to-draw-on.ts';
 
 /** Repays as much of the debt as the chosen pot holds. */
-export function RepayScreen({ navigation }: ScreenProps<'Repay'>): ReactNode {
+export function RepayScreen({ navigation }: ScreenProps<AccountRoutes, 'Repay'>): ReactNode {
   const { t } = useTranslation(['cards', 'topups', 'ui']);
   const { money } = useFormat();
   const session = useSession();
-  const account = useAccount();
+  const pots = useAccount((account) => account.pots);
+  const owedCents = useAccount((account) => account.owedCents);
   const isOffline = useIsOffline();
-  const { pots, owedCents } = account;
 
   const [potId, setPotId] = useState(() => bestPotToRepay(pots, owedCents)?.id);
-  const pot = potOrMain(account, potId);
+  const pot = potOrMain(pots, potId);
   const amountCents = pot.lock ? 0 : Math.min(owedCents, pot.balanceCents);
   const leftCents = owedCents - amountCents;
 

@@ -1,14 +1,17 @@
-import { NoAnswer, type LooseEnds, type SigningKey } from '@pots/contract';
+import { type LooseEnds, NoAnswer, type SigningKey } from '@pots/contract';
 import { keepPreviousData, useQuery, type UseQueryResult } from '@tanstack/react-query';
-import { useSession } from '../../session/use-session.ts';
 import { useAccountChange } from '../../api/account-change.ts';
+import { potOrMain, useAccount } from '../../api/account.ts';
+import { refreshOverview } from '../../api/overview.ts';
+import { useSession } from '../../session/use-session.ts';
+import { type Action, useAction } from '../../ui/use-action.ts';
 import { sendMove } from '../payments/send-once.ts';
-import { potOrMain, refreshOverview, useAccount } from '../../api/overview.ts';
-import { useAction, type Action } from '../../ui/use-action.ts';
 
 export function useLooseEnds(): UseQueryResult<LooseEnds> {
   const { api } = useSession();
-  const { revision, totalCents, accruedMilliCents } = useAccount();
+  const revision = useAccount((account) => account.revision);
+  const totalCents = useAccount((account) => account.totalCents);
+  const accruedMilliCents = useAccount((account) => account.accruedMilliCents);
 
   return useQuery({
     queryKey: ['loose-ends', revision, totalCents, accruedMilliCents],
@@ -21,14 +24,14 @@ export function useLooseEnds(): UseQueryResult<LooseEnds> {
 /** Brings the unpaid interest, and the money of every pot that is open, to Main. */
 export function useGatherInMain(): Action<void, LooseEnds> {
   const session = useSession();
-  const account = useAccount();
+  const pots = useAccount((account) => account.pots);
 
   return useAction({
     async mutationFn({ unpaidInterestCents }) {
       if (unpaidInterestCents > 0) await session.api.payInterestNow({});
 
-      const main = potOrMain(account, undefined);
-      const filled = account.pots.filter((pot) => pot !== main && pot.balanceCents > 0);
+      const main = potOrMain(pots);
+      const filled = pots.filter((pot) => pot !== main && pot.balanceCents > 0);
 
       for (const from of filled.filter(({ lock }) => !lock)) {
         const sent = await sendMove(session, { from, to: main, amountCents: from.balanceCents });

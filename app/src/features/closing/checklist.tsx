@@ -1,9 +1,7 @@
 import type { LooseEnds } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useCloseAccount, useGatherInMain } from './api.ts';
-import { useAccount, useIsOffline } from '../../api/overview.ts';
-import { useNewUntil } from '../security/api.ts';
+import { useAccount, useIsOffline } from '../../api/account.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Button } from '../../ui/button.tsx';
 import { Card, Paragraph } from '../../ui/card.tsx';
@@ -12,8 +10,10 @@ import { Row } from '../../ui/row.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
 import { ConfirmButton } from '../auth/passcode/confirm-button.tsx';
+import { useNewUntil } from '../security/api.ts';
 import { NewPhoneNotice } from '../security/new-phone-notice.tsx';
-import { useSteps, type Step } from './steps.ts';
+import { useCloseAccount, useGatherInMain } from './api.ts';
+import { type Step, useSteps } from './steps.ts';
 
 interface Props {
   looseEnds: LooseEnds;
@@ -23,7 +23,7 @@ interface Props {
 /** Its main action is always the next step, and at last the closing itself. */
 export function Checklist({ looseEnds, isOutdated }: Props): ReactNode {
   const { t } = useTranslation(['closing', 'errors']);
-  const isBlocked = useAccount().state === 'blocked';
+  const isBlocked = useAccount(({ state }) => state === 'blocked');
   const isNewPhone = useNewUntil() !== undefined;
   const isDisabled = useIsOffline() || isBlocked || isNewPhone;
 

@@ -1,17 +1,19 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useLooseEnds } from './api.ts';
-import { useAccount } from '../../api/overview.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import { useAccount } from '../../api/account.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { Button } from '../../ui/button.tsx';
 import { NotLoaded } from '../../ui/loaded.tsx';
 import { Headline } from '../../ui/message.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
+import { useLooseEnds } from './api.ts';
 import { Checklist } from './checklist.tsx';
 
-export function CloseAccountScreen({ navigation }: ScreenProps<'CloseAccount'>): ReactNode {
+export function CloseAccountScreen({
+  navigation,
+}: ScreenProps<AccountRoutes, 'CloseAccount'>): ReactNode {
   const { t } = useTranslation(['closing', 'ui']);
-  const { state } = useAccount();
+  const state = useAccount((account) => account.state);
   const looseEnds = useLooseEnds();
 
   if (state === 'closed') {

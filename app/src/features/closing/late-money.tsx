@@ -2,7 +2,7 @@ import { limits } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useAccount, useIsOffline } from '../../api/overview.ts';
+import { useAccount, useIsOffline } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Button } from '../../ui/button.tsx';
 import { Inline } from '../../ui/stack.tsx';
@@ -15,7 +15,9 @@ export function GoodbyeOrLateMoney(): ReactNode {
   const { money } = useFormat();
   const navigation = useNavigation();
   const isOffline = useIsOffline();
-  const { pots, totalCents, owedCents } = useAccount();
+  const pots = useAccount((account) => account.pots);
+  const totalCents = useAccount((account) => account.totalCents);
+  const owedCents = useAccount((account) => account.owedCents);
 
   const ownCents = totalCents - owedCents;
   const pot = pots.find(({ balanceCents }) => balanceCents > 0);

@@ -2,11 +2,11 @@ import { dayOf, limits, type LooseEnds } from '@pots/contract';
 import { StackActions, useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { potOrMain, useAccount } from '../../api/overview.ts';
+import { potOrMain, useAccount } from '../../api/account.ts';
 import { useTransactions } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { IconName } from '../../ui/icon.tsx';
-import { leftToday } from '../payments/amount-rules.ts';
+import { leftToday } from '../daily-limit/api.ts';
 
 export interface Step {
   title: string;
@@ -40,7 +40,9 @@ function useLockStep(): Step {
   const navigation = useNavigation();
   const step = { title: t('title'), icon: 'unlock', isRare: true } as const;
 
-  const locked = useAccount().pots.filter(({ lock, balanceCents }) => lock && balanceCents > 0);
+  const locked = useAccount(({ pots }) => pots).filter(
+    ({ lock, balanceCents }) => lock && balanceCents > 0,
+  );
   const pot = locked.find(({ lock }) => !lock?.isOpeningEarly) ?? locked[0];
   if (!pot?.lock) return { ...step, toDo: false };
 
@@ -61,8 +63,9 @@ function useLockStep(): Step {
 function useGatherSteps({ unpaidInterestCents }: LooseEnds, onPress: () => void): Step[] {
   const { t } = useTranslation('closing');
   const { money } = useFormat();
-  const account = useAccount();
-  const inOtherPotsCents = account.totalCents - potOrMain(account, undefined).balanceCents;
+  const inOtherPotsCents = useAccount(
+    ({ totalCents, pots }) => totalCents - potOrMain(pots).balanceCents,
+  );
 
   const step = (name: 'interest' | 'pots', icon: IconName, cents: number): Step => ({
     title: t(`${name}.title`),
@@ -98,13 +101,14 @@ function useTransferStep(): Step {
   const { t } = useTranslation('closing', { keyPrefix: 'transfer' });
   const { money } = useFormat();
   const navigation = useNavigation();
-  const account = useAccount();
+  const totalCents = useAccount((account) => account.totalCents);
+  const dailyLimit = useAccount((account) => account.dailyLimit);
+  const main = useAccount(({ pots }) => potOrMain(pots));
   const step = { title: t('title'), icon: 'pay' } as const;
 
-  const { totalCents } = account;
   if (totalCents === 0) return { ...step, toDo: false };
 
-  const allowedCents = Math.min(leftToday(account), limits.transferCents);
+  const allowedCents = Math.min(leftToday(dailyLimit), limits.transferCents);
   const facts = { amount: money(totalCents), part: money(allowedCents) };
 
   if (allowedCents <= 0) {
@@ -112,7 +116,6 @@ function useTransferStep(): Step {
     return { ...step, toDo: { text: t('limitReached', facts), label: t('seeLimit'), onPress } };
   }
 
-  const main = potOrMain(account, undefined);
   const amountCents = Math.min(main.balanceCents, allowedCents);
 
   return {

@@ -17,3 +17,8 @@ export function useChangeDailyLimit(): Action<DailyLimit, LimitChange> {
       (dailyLimit.raise ?? dailyLimit).limitCents === limitCents && dailyLimit,
   );
 }
+
+/** The cents that the daily limit still allows. */
+export function leftToday({ limitCents, spentTodayCents }: DailyLimit): number {
+  return Math.max(0, limitCents - spentTodayCents);
+}

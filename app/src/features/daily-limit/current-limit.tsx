@@ -1,8 +1,7 @@
 import { dayOf } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useChangeDailyLimit } from './api.ts';
-import { useAccount, useIsOffline, useToday } from '../../api/overview.ts';
+import { useAccount, useIsOffline, useToday } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Amount } from '../../ui/amount.tsx';
 import { Card } from '../../ui/card.tsx';
@@ -11,14 +10,14 @@ import { ProgressBar } from '../../ui/progress-bar.tsx';
 import { Stack } from '../../ui/stack.tsx';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
-import { leftToday } from '../payments/amount-rules.ts';
+import { leftToday, useChangeDailyLimit } from './api.ts';
 
 export function CurrentLimit(): ReactNode {
   const { t } = useTranslation('dailyLimit');
   const { roundMoney } = useFormat();
-  const account = useAccount();
-  const { limitCents, spentTodayCents } = account.dailyLimit;
-  const leftCents = leftToday(account);
+  const dailyLimit = useAccount((account) => account.dailyLimit);
+  const { limitCents, spentTodayCents } = dailyLimit;
+  const leftCents = leftToday(dailyLimit);
 
   return (
     <Card>
@@ -40,7 +39,7 @@ export function CurrentLimit(): ReactNode {
 export function useRaiseText(): string | undefined {
   const { t } = useTranslation('dailyLimit', { keyPrefix: 'waiting' });
   const { roundMoney, time } = useFormat();
-  const { raise } = useAccount().dailyLimit;
+  const raise = useAccount(({ dailyLimit }) => dailyLimit.raise);
   const today = useToday();
   if (!raise) return undefined;
 
@@ -54,7 +53,7 @@ export function useRaiseText(): string | undefined {
 
 export function WaitingRaise(): ReactNode {
   const { t } = useTranslation('dailyLimit', { keyPrefix: 'waiting' });
-  const { limitCents } = useAccount().dailyLimit;
+  const limitCents = useAccount(({ dailyLimit }) => dailyLimit.limitCents);
   const title = useRaiseText();
   const isOffline = useIsOffline();
   const change = useChangeDailyLimit();

@@ -1,10 +1,8 @@
 import { limits, parseAmount } from '@pots/contract';
-import { useState, type ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Keyboard } from 'react-native';
-import { useChangeDailyLimit } from './api.ts';
-import { useAccount, useIsOffline } from '../../api/overview.ts';
-import { useNewUntil } from '../security/api.ts';
+import { useAccount, useIsOffline } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { AmountChip } from '../../ui/amount-chip.tsx';
 import { Button } from '../../ui/button.tsx';
@@ -16,7 +14,9 @@ import { TextField } from '../../ui/text-field.tsx';
 import { Text } from '../../ui/text.tsx';
 import { useShownFault } from '../../ui/use-shown-fault.ts';
 import { useConfirmation } from '../auth/passcode/use-confirmation.tsx';
+import { useNewUntil } from '../security/api.ts';
 import { NewPhoneNotice } from '../security/new-phone-notice.tsx';
+import { useChangeDailyLimit } from './api.ts';
 import { CurrentLimit, WaitingRaise } from './current-limit.tsx';
 
 const SUGGESTIONS_CENTS = [500_00, 2500_00, limits.dailyPaymentsCents];
@@ -24,7 +24,7 @@ const SUGGESTIONS_CENTS = [500_00, 2500_00, limits.dailyPaymentsCents];
 export function DailyLimitScreen(): ReactNode {
   const { t } = useTranslation('dailyLimit');
   const { roundMoney } = useFormat();
-  const currentCents = useAccount().dailyLimit.limitCents;
+  const currentCents = useAccount(({ dailyLimit }) => dailyLimit).limitCents;
   const isOffline = useIsOffline();
   const isNewPhone = useNewUntil() !== undefined;
   const change = useChangeDailyLimit();

@@ -1,13 +1,11 @@
-import { Refusal, type IdealRequest, type SigningKey } from '@pots/contract';
+import { type IdealRequest, Refusal, type SigningKey } from '@pots/contract';
 import { useQuery } from '@tanstack/react-query';
-import { useState, type ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { sendOnce } from '../payments/send-once.ts';
-import { potOrMain, useAccount } from '../../api/overview.ts';
-import { useAction } from '../../ui/use-action.ts';
+import { potOrMain, useAccount } from '../../api/account.ts';
 import type { Fault } from '../../i18n/error-texts.ts';
 import { useFormat } from '../../i18n/format.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
 import { Card, Fact } from '../../ui/card.tsx';
@@ -15,16 +13,18 @@ import { NotLoaded } from '../../ui/loaded.tsx';
 import { Headline } from '../../ui/message.tsx';
 import { faultOf } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
-import { obstacleTo, paymentCeilings } from '../payments/amount-rules.ts';
+import { useAction } from '../../ui/use-action.ts';
+import { obstacleTo, paymentCeilings, selectFunds } from '../payments/amount-rules.ts';
 import { BackToMerchant } from '../payments/back-to-merchant.tsx';
 import { ObstacleNotice } from '../payments/obstacle-notice.tsx';
 import { PayButton } from '../payments/pay-button.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
+import { sendOnce } from '../payments/send-once.ts';
 import { useSend } from '../payments/use-send.ts';
 import { PayingPot } from '../pots/paying-pot.tsx';
 import { PotChoice } from '../pots/pot-choice.tsx';
 
-type Props = ScreenProps<'IdealPayment'>;
+type Props = ScreenProps<AccountRoutes, 'IdealPayment'>;
 
 const RECHECK_EVERY_MS = 10_000;
 /** After these, the request on the screen can never be paid. */
@@ -81,8 +81,8 @@ function PayOrCancel({
   const { requestId } = params;
 
   const [potId, setPotId] = useState(params.potId);
-  const account = useAccount();
-  const pot = potOrMain(account, potId);
+  const funds = useAccount(selectFunds);
+  const pot = potOrMain(funds.pots, potId);
 
   const cancel = useAction({ mutationFn: () => session.api.cancelIdealRequest({ requestId }) });
   const { send, isBusy, refusal } = useSend(
@@ -96,7 +96,7 @@ function PayOrCancel({
     (sent) => navigation.replace('PaymentResult', { ...sent, merchant: request }),
   );
 
-  const obstacle = isBusy ? undefined : obstacleTo(amountCents, paymentCeilings(account, pot));
+  const obstacle = isBusy ? undefined : obstacleTo(amountCents, paymentCeilings(funds, pot));
 
   // It can expire, or be paid or cancelled elsewhere, while it is on this screen.
   const recheck = useQuery({

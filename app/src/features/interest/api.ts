@@ -1,9 +1,9 @@
 import type { Day, Interest, InterestMonth } from '@pots/contract';
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
+import { useAccount } from '../../api/account.ts';
+import { useNamePots } from '../../api/pot-names.ts';
 import { useSession } from '../../session/use-session.ts';
 import { useLooseEnds } from '../closing/api.ts';
-import { useAccount } from '../../api/overview.ts';
-import { useNamePots } from '../../api/pot-names.ts';
 
 export function useInterest(): UseQueryResult<Interest> {
   const { api } = useSession();
@@ -23,7 +23,7 @@ export function useInterestMonth(month: Day): UseQueryResult<InterestMonth> {
 
 /** What of this month's interest was paid on the way to closing the account. Zero until known. */
 export function usePaidEarlyCents(): number {
-  const earnedCents = Math.floor(useAccount().accruedMilliCents / 1000);
+  const earnedCents = Math.floor(useAccount(({ accruedMilliCents }) => accruedMilliCents) / 1000);
   const { data, isPlaceholderData } = useLooseEnds();
 
   return data && !isPlaceholderData ? Math.max(0, earnedCents - data.unpaidInterestCents) : 0;

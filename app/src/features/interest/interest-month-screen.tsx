@@ -1,9 +1,8 @@
 import type { InterestMonth } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useInterestMonth } from './api.ts';
 import { useFormat } from '../../i18n/format.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { Tile } from '../../ui/badge.tsx';
 import { Card, Fact, Section } from '../../ui/card.tsx';
 import { Loaded } from '../../ui/loaded.tsx';
@@ -11,10 +10,11 @@ import { EmptyState } from '../../ui/message.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
+import { useInterestMonth } from './api.ts';
 
 export function InterestMonthScreen({
   route: { params },
-}: ScreenProps<'InterestMonth'>): ReactNode {
+}: ScreenProps<AccountRoutes, 'InterestMonth'>): ReactNode {
   return (
     <Screen header={<TopBar title={useFormat().month(params.month)} />}>
       <Loaded query={useInterestMonth(params.month)}>{(month) => <Breakdown {...month} />}</Loaded>

@@ -1,9 +1,8 @@
-import { monthOf, type Interest } from '@pots/contract';
+import { type Interest, monthOf } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useInterest, usePaidEarlyCents } from './api.ts';
-import { useAccount } from '../../api/overview.ts';
+import { useAccount } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Card, Fact, Section } from '../../ui/card.tsx';
 import { useTopFirst } from '../../ui/first-frame.ts';
@@ -12,12 +11,13 @@ import { Notice } from '../../ui/notice.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Intro, Screen, TopBar } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
+import { useInterest, usePaidEarlyCents } from './api.ts';
 import { InterestChart, type MonthTotal } from './interest-chart.tsx';
 
 export function InterestScreen(): ReactNode {
   const { t } = useTranslation('interest');
   const { percent, roundMoney } = useFormat();
-  const { rate } = useAccount();
+  const rate = useAccount((account) => account.rate);
 
   return (
     <Screen header={<TopBar title={t('title')} />}>
@@ -33,7 +33,8 @@ export function InterestScreen(): ReactNode {
 function History({ rates, payouts }: Interest): ReactNode {
   const { t } = useTranslation('interest');
   const { date, percent } = useFormat();
-  const { today, accruedMilliCents } = useAccount();
+  const today = useAccount((account) => account.today);
+  const accruedMilliCents = useAccount((account) => account.accruedMilliCents);
   const paidEarlyCents = usePaidEarlyCents();
 
   const announced = rates.filter(({ validFrom }) => validFrom > today).reverse();

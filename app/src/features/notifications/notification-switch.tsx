@@ -1,15 +1,15 @@
 import { useQuery } from '@tanstack/react-query';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useIsOffline } from '../../api/overview.ts';
-import { useAction } from '../../ui/use-action.ts';
+import { useIsOffline } from '../../api/account.ts';
 import { useSecrets, useSession } from '../../session/use-session.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { ErrorNotice, Notice } from '../../ui/notice.tsx';
 import { SwitchRow } from '../../ui/switch-row.tsx';
+import { useAction } from '../../ui/use-action.ts';
 
 export function NotificationSwitch(): ReactNode {
-  const { t } = useTranslation(['profile', 'camera']);
+  const { t } = useTranslation(['notifications', 'camera']);
   const { api, device, vault } = useSession();
   const isOffline = useIsOffline();
 
@@ -39,7 +39,7 @@ export function NotificationSwitch(): ReactNode {
 
   const denied = choose.data?.wasDenied && (
     <Notice
-      title={t('notifications.denied')}
+      title={t('denied')}
       action={{ label: t('camera:openSettings'), onPress: openSettings }}
     />
   );
@@ -47,8 +47,8 @@ export function NotificationSwitch(): ReactNode {
   return (
     <SwitchRow
       leading={<Badge icon="notifications" />}
-      title={t('notifications.title')}
-      subtitle={t('notifications.text')}
+      title={t('title')}
+      subtitle={t('text')}
       isOn={useSecrets(({ hasNotifications }) => hasNotifications) && permission.data !== false}
       onChange={choose.mutate}
       isDisabled={isOffline || choose.isPending}

@@ -11,7 +11,7 @@ import {
   type Profile,
 } from '@pots/contract';
 import { object, string, type InferType } from 'yup';
-import type { Routes } from '../../navigation/routes.ts';
+import type { OnboardingRoutes } from '../../navigation/routes.ts';
 import { useSecrets, useSession } from '../../session/use-session.ts';
 import type { Secrets } from '../../session/vault.ts';
 import { ruled, type Checked } from '../../ui/form.tsx';
@@ -77,7 +77,7 @@ export function useApplication(): [Application, (change: Partial<Application>) =
 export function stepsReached(
   saved: Secrets['application'],
   { uploadedPhotos }: Profile,
-): (keyof Routes)[] {
+): (keyof OnboardingRoutes)[] {
   if (!saved || !detailsSchema.isValidSync(saved)) return ['Details'];
 
   return uploadedPhotos.length === 0

@@ -1,11 +1,14 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useProfileChange } from '../../api/profile.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { OnboardingRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Capture } from './capture.tsx';
 
-export function CaptureScreen({ navigation, route }: ScreenProps<'Capture'>): ReactNode {
+export function CaptureScreen({
+  navigation,
+  route,
+}: ScreenProps<OnboardingRoutes, 'Capture'>): ReactNode {
   const { kind } = route.params;
   const { t } = useTranslation('onboarding', { keyPrefix: 'photos' });
 

@@ -3,17 +3,17 @@ import type { ReactNode } from 'react';
 import { FormProvider, useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { OnboardingRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { Button } from '../../ui/button.tsx';
 import { FormField, useOnFormChange } from '../../ui/form.tsx';
 import { Intro, Screen } from '../../ui/screen.tsx';
 import { LogOutButton } from '../auth/log-out-button.tsx';
+import { WizardBar } from '../auth/wizard-bar.tsx';
 import { detailsSchema, useApplication } from './application.ts';
 import { ContactFields } from './contact-fields.tsx';
 import { NameFields } from './name-fields.tsx';
-import { WizardBar } from '../auth/wizard-bar.tsx';
 
-export function DetailsScreen({ navigation }: ScreenProps<'Details'>): ReactNode {
+export function DetailsScreen({ navigation }: ScreenProps<OnboardingRoutes, 'Details'>): ReactNode {
   const { t } = useTranslation(['onboarding', 'ui']);
   const [application, save] = useApplication();
 

@@ -2,7 +2,7 @@ import { photoKinds } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useProfile } from '../../api/profile.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { OnboardingRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Button } from '../../ui/button.tsx';
 import { Card } from '../../ui/card.tsx';
@@ -12,7 +12,7 @@ import { WizardBar } from '../auth/wizard-bar.tsx';
 
 const ICONS = { document: 'document', selfie: 'face' } as const;
 
-export function PhotosScreen({ navigation }: ScreenProps<'Photos'>): ReactNode {
+export function PhotosScreen({ navigation }: ScreenProps<OnboardingRoutes, 'Photos'>): ReactNode {
   const { t } = useTranslation(['onboarding', 'ui']);
   const taken = useProfile().data?.uploadedPhotos ?? [];
   const missing = photoKinds.find((kind) => !taken.includes(kind));

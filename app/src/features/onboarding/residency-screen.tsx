@@ -1,13 +1,15 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { OnboardingRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { Button } from '../../ui/button.tsx';
 import { Intro, Screen } from '../../ui/screen.tsx';
+import { WizardBar } from '../auth/wizard-bar.tsx';
 import { useApplication } from './application.ts';
 import { CountryField } from './country-field.tsx';
-import { WizardBar } from '../auth/wizard-bar.tsx';
 
-export function ResidencyScreen({ navigation }: ScreenProps<'Residency'>): ReactNode {
+export function ResidencyScreen({
+  navigation,
+}: ScreenProps<OnboardingRoutes, 'Residency'>): ReactNode {
   const { t } = useTranslation(['onboarding', 'ui']);
   const [application, save] = useApplication();
 

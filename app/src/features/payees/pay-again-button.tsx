@@ -2,7 +2,7 @@ import type { Transaction } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useAccount, useIsOffline } from '../../api/overview.ts';
+import { useAccount, useIsOffline } from '../../api/account.ts';
 import { openInPlaceOf } from '../../navigation/end-flow.ts';
 import { Button } from '../../ui/button.tsx';
 
@@ -16,7 +16,7 @@ export function PayAgainButton({ transaction, onLeave }: Props): ReactNode {
   const { t } = useTranslation('payees');
   const navigation = useNavigation();
   const isOffline = useIsOffline();
-  const isOpen = useAccount().state === 'open';
+  const isOpen = useAccount(({ state }) => state === 'open');
 
   const { counterpartyName: payeeName, counterpartyIban: iban } = transaction;
   if (transaction.type !== 'transfer_out' || !payeeName || !iban || !isOpen) return null;

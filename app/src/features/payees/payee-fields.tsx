@@ -1,8 +1,8 @@
-import { formatIban, parseIban, type Overview } from '@pots/contract';
+import { formatIban, parseIban } from '@pots/contract';
 import type { ReactNode } from 'react';
 import type { FieldValues } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { FormField, type Checked, type FormFieldProps } from '../../ui/form.tsx';
+import { type Checked, FormField, type FormFieldProps } from '../../ui/form.tsx';
 import { LONG_TEXT_SCALE } from '../../ui/input.tsx';
 
 type Props<Values extends FieldValues> = Omit<FormFieldProps<Values>, 'label'>;
@@ -36,8 +36,8 @@ function inGroups(text: string): string {
   return iban.ok ? formatIban(iban.value) : text;
 }
 
-export function parsePayeeIban(text: string, account: Overview): Checked<string> {
+export function parsePayeeIban(text: string, ownIban: string): Checked<string> {
   const iban = parseIban(text);
 
-  return iban.ok && iban.value === account.iban ? { ok: false, reason: 'own_iban' } : iban;
+  return iban.ok && iban.value === ownIban ? { ok: false, reason: 'own_iban' } : iban;
 }

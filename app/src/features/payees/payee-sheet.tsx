@@ -1,29 +1,29 @@
 import { yupResolver } from '@hookform/resolvers/yup';
-import { formatIban, parseIban, parseName, tidy, type Input, type Payee } from '@pots/contract';
+import { formatIban, type Input, parseIban, parseName, type Payee, tidy } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { object } from 'yup';
-import { useAccount, useIsOffline } from '../../api/overview.ts';
-import { usePayeeChange, usePayees } from './api.ts';
+import { useAccount, useIsOffline } from '../../api/account.ts';
 import { Button } from '../../ui/button.tsx';
 import { Card, Fact } from '../../ui/card.tsx';
 import { ruled, valueOf } from '../../ui/form.tsx';
 import { ErrorNotice, Notice } from '../../ui/notice.tsx';
 import { Sheet } from '../../ui/sheet.tsx';
+import { usePayeeChange, usePayees } from './api.ts';
 import { IbanField, parsePayeeIban, PayeeNameField } from './payee-fields.tsx';
 
 /** Saves, renames or removes a payee. Without one, it adds one. */
 export function PayeeSheet({ payee, onClose }: { payee?: Payee; onClose: () => void }): ReactNode {
   const { t } = useTranslation(['payees', 'transfers']);
-  const account = useAccount();
+  const ownIban = useAccount(({ iban }) => iban);
   const isOffline = useIsOffline();
 
   const form = useForm({
     mode: 'all',
     defaultValues: { payeeName: payee?.payeeName ?? '', iban: payee?.iban ?? '' },
     resolver: yupResolver(
-      object({ payeeName: ruled(parseName), iban: ruled((text) => parsePayeeIban(text, account)) }),
+      object({ payeeName: ruled(parseName), iban: ruled((text) => parsePayeeIban(text, ownIban)) }),
     ),
   });
 

@@ -1,9 +1,8 @@
 import type { Payee } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
-import { useState, type ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useIsOffline } from '../../api/overview.ts';
-import { usePayees } from './api.ts';
+import { useIsOffline } from '../../api/account.ts';
 import { Button, IconButton } from '../../ui/button.tsx';
 import { Card, Section } from '../../ui/card.tsx';
 import { Loaded } from '../../ui/loaded.tsx';
@@ -11,6 +10,7 @@ import { EmptyState } from '../../ui/message.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Inline, Stack } from '../../ui/stack.tsx';
 import { size } from '../../ui/theme.ts';
+import { usePayees } from './api.ts';
 import { PayeeRow } from './payee-row.tsx';
 import { PayeeSheet } from './payee-sheet.tsx';
 

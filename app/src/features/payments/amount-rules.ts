@@ -1,8 +1,26 @@
-import { limits, parseAmount, type Overview, type Pot, type RefusalCode } from '@pots/contract';
+import { limits, type Overview, parseAmount, type Pot, type RefusalCode } from '@pots/contract';
 import type { Checked } from '../../ui/form.tsx';
+import { leftToday } from '../daily-limit/api.ts';
 
 /** In the order in which the server checks them. */
 type Ceilings = { [Code in RefusalCode]?: number };
+
+/** What decides how much an account can pay. */
+export type Funds = Pick<
+  Overview,
+  'state' | 'pots' | 'totalCents' | 'owedCents' | 'dailyLimit' | 'newPhoneLimit'
+>;
+
+export function selectFunds({
+  state,
+  pots,
+  totalCents,
+  owedCents,
+  dailyLimit,
+  newPhoneLimit,
+}: Overview): Funds {
+  return { state, pots, totalCents, owedCents, dailyLimit, newPhoneLimit };
+}
 
 /** The most that can leave a pot. */
 export function potCeilings({ lock, balanceCents }: Pot): Ceilings {
@@ -10,36 +28,31 @@ export function potCeilings({ lock, balanceCents }: Pot): Ceilings {
 }
 
 /** The most that a payment from a pot can be. */
-export function paymentCeilings(account: Overview, pot: Pot): Ceilings {
-  const { state } = account;
+export function paymentCeilings(funds: Funds, pot: Pot): Ceilings {
+  const { state } = funds;
 
-  return state === 'open' ? spendingCeilings(account, pot) : { [`account_${state}`]: 0 };
+  return state === 'open' ? spendingCeilings(funds, pot) : { [`account_${state}`]: 0 };
 }
 
 /** A transfer is also the way out for money that has reached a closed account. */
-export function transferCeilings(account: Overview, pot: Pot): Ceilings {
-  const isPayout = account.state === 'closed' && account.totalCents > 0;
+export function transferCeilings(funds: Funds, pot: Pot): Ceilings {
+  const isPayout = funds.state === 'closed' && funds.totalCents > 0;
 
   return {
     transfer_limit_exceeded: limits.transferCents,
-    ...(isPayout ? spendingCeilings(account, pot) : paymentCeilings(account, pot)),
+    ...(isPayout ? spendingCeilings(funds, pot) : paymentCeilings(funds, pot)),
   };
 }
 
-function spendingCeilings(account: Overview, pot: Pot): Ceilings {
-  const { totalCents, owedCents, newPhoneLimit } = account;
+function spendingCeilings(funds: Funds, pot: Pot): Ceilings {
+  const { totalCents, owedCents, newPhoneLimit } = funds;
 
   return {
     ...potCeilings(pot),
     amount_owed: totalCents - owedCents,
-    daily_limit_exceeded: leftToday(account),
+    daily_limit_exceeded: leftToday(funds.dailyLimit),
     new_phone_limit_exceeded: newPhoneLimit?.leftCents ?? Infinity,
   };
-}
-
-/** The cents that the daily limit still allows. */
-export function leftToday({ dailyLimit }: Overview): number {
-  return Math.max(0, dailyLimit.limitCents - dailyLimit.spentTodayCents);
 }
 
 /** Foresees the refusal that the server has for an amount above a ceiling. */

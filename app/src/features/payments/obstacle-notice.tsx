@@ -2,14 +2,14 @@ import type { Pot } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useAccount } from '../../api/overview.ts';
+import { useAccount } from '../../api/account.ts';
 import type { Fault } from '../../i18n/error-texts.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Notice } from '../../ui/notice.tsx';
-import { DebtNotice } from '../cards/home-rows.tsx';
+import { leftToday } from '../daily-limit/api.ts';
 import { useRaiseText } from '../daily-limit/current-limit.tsx';
+import { DebtNotice } from './debt-notice.tsx';
 import { potToDrawOn } from './pot-to-draw-on.ts';
-import { leftToday } from './amount-rules.ts';
 
 interface Payment {
   pot: Pot;
@@ -33,7 +33,8 @@ function Shortfall({ pot, amountCents }: Payment): ReactNode {
   const { t } = useTranslation(['payments', 'pots']);
   const { money } = useFormat();
   const navigation = useNavigation();
-  const { pots, state } = useAccount();
+  const pots = useAccount((account) => account.pots);
+  const state = useAccount((account) => account.state);
 
   const shortCents = amountCents - pot.balanceCents;
   const others = state === 'closed' ? [] : pots.filter(({ id }) => id !== pot.id);
@@ -56,13 +57,13 @@ function LeftToday(): ReactNode {
   const { t } = useTranslation('payments', { keyPrefix: 'obstacle' });
   const { roundMoney } = useFormat();
   const navigation = useNavigation();
-  const account = useAccount();
+  const dailyLimit = useAccount((account) => account.dailyLimit);
 
   return (
     <Notice
       title={t('leftToday', {
-        amount: roundMoney(leftToday(account)),
-        limit: roundMoney(account.dailyLimit.limitCents),
+        amount: roundMoney(leftToday(dailyLimit)),
+        limit: roundMoney(dailyLimit.limitCents),
       })}
       text={useRaiseText()}
       action={{ label: t('changeLimit'), onPress: () => navigation.navigate('DailyLimit') }}
@@ -73,7 +74,7 @@ function LeftToday(): ReactNode {
 function LeftOnNewPhone(): ReactNode {
   const { t } = useTranslation('payments', { keyPrefix: 'obstacle' });
   const { roundMoney, time } = useFormat();
-  const { newPhoneLimit: limit } = useAccount();
+  const limit = useAccount(({ newPhoneLimit }) => newPhoneLimit);
 
   return (
     limit && (

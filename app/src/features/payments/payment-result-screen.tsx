@@ -1,7 +1,6 @@
-import { useEffect, type ReactNode } from 'react';
+import { type ReactNode, useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
-import { attendTo, markAnswered } from './send-once.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
 import { Headline } from '../../ui/message.tsx';
@@ -9,12 +8,13 @@ import { Screen } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
 import { PayAgainButton } from '../payees/pay-again-button.tsx';
 import { BackToMerchant } from './back-to-merchant.tsx';
+import { attendTo, markAnswered } from './send-once.ts';
 import { useResult } from './use-result.ts';
 
 export function PaymentResultScreen({
   navigation,
   route: { params: sent },
-}: ScreenProps<'PaymentResult'>): ReactNode {
+}: ScreenProps<AccountRoutes, 'PaymentResult'>): ReactNode {
   const { t } = useTranslation();
   const { device, vault } = useSession();
   const { message, summary, isKnown, transaction } = useResult(sent);

@@ -2,7 +2,7 @@ import { parseIdealLink, parsePaymentQr, type Reason } from '@pots/contract';
 import { useRef, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { openInPlaceOf } from '../../navigation/end-flow.ts';
-import type { Routes, ScreenProps } from '../../navigation/routes.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { Button } from '../../ui/button.tsx';
 import { FieldError } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
@@ -20,17 +20,17 @@ const SAID_OF_A_CODE: Reason[] = [
 ];
 
 /** With the form from which the scanner may have been opened. */
-const REPLACED: (keyof Routes)[] = ['Scan', 'Transfer'];
+const REPLACED: (keyof AccountRoutes)[] = ['Scan', 'Transfer'];
 
 /** One scanner, for iDEAL's codes and for those on invoices. */
-export function ScanScreen({ navigation, route }: ScreenProps<'Scan'>): ReactNode {
+export function ScanScreen({ navigation, route }: ScreenProps<AccountRoutes, 'Scan'>): ReactNode {
   const { t } = useTranslation(['scanner', 'errors', 'ui']);
   const [text, setText] = useState('');
   const [faults, setFaults] = useState<{ code?: string; link?: string }>({});
   const hasMovedOn = useRef(false);
 
   // Once only, because the camera reports one code many times a second.
-  function open<Name extends keyof Routes>(name: Name, params: Routes[Name]): void {
+  function open<Name extends keyof AccountRoutes>(name: Name, params: AccountRoutes[Name]): void {
     if (!hasMovedOn.current) navigation.dispatch(openInPlaceOf(REPLACED, name, params));
     hasMovedOn.current = true;
   }

@@ -1,6 +1,4 @@
-import type { Day, Output, Pot } from '@pots/contract';
-import { useQuery, type UseQueryResult } from '@tanstack/react-query';
-import { useSession } from '../../session/use-session.ts';
+import type { Pot } from '@pots/contract';
 import { useAccountChange } from '../../api/account-change.ts';
 import type { Api } from '../../session/api.ts';
 import type { Action } from '../../ui/use-action.ts';
@@ -19,17 +17,4 @@ export function usePotChange<Variables = void>(
     },
     ({ pots }, variables) => pots.find((pot) => isResult(pot, variables)),
   );
-}
-
-export function usePotLock(potId: string): Action<Pot, Day> {
-  return usePotChange(
-    (api, until: Day) => api.lockPot({ potId, until }),
-    ({ id, lock }, until) => id === potId && lock?.until === until && !lock.isOpeningEarly,
-  );
-}
-
-export function usePotHistory(potId: string): UseQueryResult<Output<'potHistory'>> {
-  const { api } = useSession();
-
-  return useQuery({ queryKey: ['pot-history', potId], queryFn: () => api.potHistory({ potId }) });
 }

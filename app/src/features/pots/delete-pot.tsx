@@ -1,16 +1,16 @@
 import { isLinkedTo, type Pot } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
-import { useState, type ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAccountChange } from '../../api/account-change.ts';
-import { useAccount, useIsOffline } from '../../api/overview.ts';
+import { useAccount, useIsOffline } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Button } from '../../ui/button.tsx';
 import { ErrorNotice, Notice } from '../../ui/notice.tsx';
 import { Sheet } from '../../ui/sheet.tsx';
 import { Text } from '../../ui/text.tsx';
-import { LinkChoice } from '../cards/link-choice.tsx';
-import { useLockText } from './wording.ts';
+import { LinkedPotChoice } from './linked-pot-choice.tsx';
+import { useLockText } from './use-lock-text.ts';
 
 /** Deletes a pot, or says what stands in the way and offers to mend that. */
 export function DeletePot({ pot }: { pot: Pot }): ReactNode {
@@ -42,7 +42,7 @@ function NextStep({ pot, onLeave }: { pot: Pot; onLeave: () => void }): ReactNod
   const { money } = useFormat();
   const navigation = useNavigation();
   const lockText = useLockText();
-  const { card } = useAccount();
+  const card = useAccount((account) => account.card);
 
   const remove = useAccountChange(
     (api) => api.deletePot({ potId: pot.id }),
@@ -59,7 +59,7 @@ function NextStep({ pot, onLeave }: { pot: Pot; onLeave: () => void }): ReactNod
     return (
       <>
         <Notice icon="card" title={t('errors:pot_linked_to_card')} />
-        <LinkChoice card={card} />
+        <LinkedPotChoice card={card} />
       </>
     );
   }
@@ -100,7 +100,10 @@ function NextStep({ pot, onLeave }: { pot: Pot; onLeave: () => void }): ReactNod
 /** What happens to the money and the card that were headed for this pot. */
 function Consequences({ potId }: { potId: string }): ReactNode {
   const { t } = useTranslation(['pots', 'saving']);
-  const { roundUpPotId, incomeSplit, awaitedTopups, card } = useAccount();
+  const roundUpPotId = useAccount((account) => account.roundUpPotId);
+  const incomeSplit = useAccount((account) => account.incomeSplit);
+  const awaitedTopups = useAccount((account) => account.awaitedTopups);
+  const card = useAccount((account) => account.card);
   const shares = incomeSplit?.shares ?? [];
   const isForThisPot = (one: { potId: string }): boolean => one.potId === potId;
 

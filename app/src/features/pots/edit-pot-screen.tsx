@@ -1,40 +1,43 @@
 import { yupResolver } from '@hookform/resolvers/yup';
 import {
+  type Input,
   isPotNameTaken,
   nextPotColour,
   parseAmount,
   parsePotName,
-  tidy,
-  type Input,
   type Pot,
+  tidy,
 } from '@pots/contract';
-import { useEffect, useState, type ReactNode } from 'react';
+import { type ReactNode, useEffect, useState } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { object } from 'yup';
-import { useAccount, useIsOffline } from '../../api/overview.ts';
-import { usePotChange } from './api.ts';
+import { useAccount, useIsOffline } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { Button } from '../../ui/button.tsx';
 import { DiscardQuestion } from '../../ui/discard-question.tsx';
-import { FormField, ruled, valueOf, type Checked } from '../../ui/form.tsx';
+import { type Checked, FormField, ruled, valueOf } from '../../ui/form.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Stack } from '../../ui/stack.tsx';
 import { useTextScale } from '../../ui/text-scale.ts';
+import { usePotChange } from './api.ts';
 import { ColourChoice } from './colour-choice.tsx';
 import { DeletePot } from './delete-pot.tsx';
 import { PotFace } from './pot-face.tsx';
-import { ReadyMadePots, type ReadyMadePot } from './ready-made-pots.tsx';
+import { type ReadyMadePot, ReadyMadePots } from './ready-made-pots.tsx';
 
-export function EditPotScreen({ navigation, route }: ScreenProps<'EditPot'>): ReactNode {
+export function EditPotScreen({
+  navigation,
+  route,
+}: ScreenProps<AccountRoutes, 'EditPot'>): ReactNode {
   const { t } = useTranslation('pots');
   const { typedMoney } = useFormat();
   const isOffline = useIsOffline();
 
-  const { pots } = useAccount();
+  const pots = useAccount((account) => account.pots);
   const pot = pots.find(({ id }) => id === route.params?.potId);
   const others = pots.filter((other) => other !== pot);
 

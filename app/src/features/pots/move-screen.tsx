@@ -1,10 +1,9 @@
 import type { Pot } from '@pots/contract';
-import { useState, type ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { sendMove, type Sent } from '../payments/send-once.ts';
-import { potOrMain, useAccount, useIsOffline } from '../../api/overview.ts';
+import { potOrMain, useAccount, useIsOffline } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
 import { AmountChip } from '../../ui/amount-chip.tsx';
 import { AmountPad, TypedAmount } from '../../ui/amount-pad.tsx';
@@ -16,15 +15,19 @@ import { announce, ErrorNotice } from '../../ui/notice.tsx';
 import { KeypadScreen, Screen, TopBar } from '../../ui/screen.tsx';
 import { useIsShort } from '../../ui/text-scale.ts';
 import { parseAmountWithin, potCeilings } from '../payments/amount-rules.ts';
+import { sendMove, type Sent } from '../payments/send-once.ts';
 import { useSend } from '../payments/use-send.ts';
 import { PotChoice } from './pot-choice.tsx';
 
-export function MoveScreen({ navigation, route: { params } }: ScreenProps<'Move'>): ReactNode {
+export function MoveScreen({
+  navigation,
+  route: { params },
+}: ScreenProps<AccountRoutes, 'Move'>): ReactNode {
   const { t } = useTranslation('pots');
-  const account = useAccount();
+  const pots = useAccount((account) => account.pots);
 
-  const from = potOrMain(account, params.fromPotId);
-  const others = account.pots.filter((pot) => pot !== from);
+  const from = potOrMain(pots, params.fromPotId);
+  const others = pots.filter((pot) => pot !== from);
   const to = others.find(({ id }) => id === params.toPotId) ?? others[0];
 
   if (to)
@@ -45,7 +48,7 @@ function MoveForm({
   firstCents,
   navigation,
 }: { from: Pot; to: Pot; firstCents?: number } & Pick<
-  ScreenProps<'Move'>,
+  ScreenProps<AccountRoutes, 'Move'>,
   'navigation'
 >): ReactNode {
   const { t } = useTranslation('pots');

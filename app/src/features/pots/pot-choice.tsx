@@ -1,13 +1,13 @@
 import type { Pot } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useAccount } from '../../api/overview.ts';
+import { useAccount } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Icon } from '../../ui/icon.tsx';
-import { Picker, type Option } from '../../ui/picker.tsx';
+import { type Option, Picker } from '../../ui/picker.tsx';
 import { Row } from '../../ui/row.tsx';
 import { PotTile } from './pot-face.tsx';
-import { useLockText } from './wording.ts';
+import { useLockText } from './use-lock-text.ts';
 
 type Side = 'from' | 'to';
 
@@ -16,7 +16,7 @@ export function usePotOptions(side?: Side): Option<string>[] {
   const { money } = useFormat();
   const lockText = useLockText();
 
-  return useAccount().pots.map((pot) => ({
+  return useAccount(({ pots }) => pots).map((pot) => ({
     value: pot.id,
     title: pot.name,
     subtitle: money(pot.balanceCents) + (pot.lock ? ` · ${lockText(pot.lock)}` : ''),

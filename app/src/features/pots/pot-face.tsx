@@ -11,7 +11,7 @@ import { ProgressBar } from '../../ui/progress-bar.tsx';
 import { Inline, Stack } from '../../ui/stack.tsx';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
-import { useLockText } from './wording.ts';
+import { useLockText } from './use-lock-text.ts';
 
 type Shown = Pick<Pot, 'name' | 'colour' | 'balanceCents' | 'targetCents'> &
   Partial<Pick<Pot, 'lock'>>;

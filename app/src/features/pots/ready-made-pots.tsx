@@ -1,7 +1,7 @@
 import { isPotNameTaken, type Pot } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useAccount } from '../../api/overview.ts';
+import { useAccount } from '../../api/account.ts';
 import { Chip } from '../../ui/button.tsx';
 import { Inline } from '../../ui/stack.tsx';
 
@@ -21,7 +21,7 @@ interface Props {
 
 export function ReadyMadePots({ chosenName, onChoose }: Props): ReactNode {
   const { t } = useTranslation('pots', { keyPrefix: 'readyMade' });
-  const { pots } = useAccount();
+  const pots = useAccount((account) => account.pots);
 
   const offered = READY_MADE.filter(({ key }) => !isPotNameTaken(t(key), pots));
   if (offered.length === 0) return null;

@@ -1,8 +1,8 @@
-import { useState, type ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAccountChange } from '../../api/account-change.ts';
-import { useAccount, useIsOffline } from '../../api/overview.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import { useAccount, useIsOffline } from '../../api/account.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { Button } from '../../ui/button.tsx';
 import { Card } from '../../ui/card.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
@@ -13,9 +13,11 @@ import { size } from '../../ui/theme.ts';
 import { OrderButtons } from './order-buttons.tsx';
 import { PotTile } from './pot-face.tsx';
 
-export function ReorderPotsScreen({ navigation }: ScreenProps<'ReorderPots'>): ReactNode {
+export function ReorderPotsScreen({
+  navigation,
+}: ScreenProps<AccountRoutes, 'ReorderPots'>): ReactNode {
   const { t } = useTranslation('pots', { keyPrefix: 'order' });
-  const { pots } = useAccount();
+  const pots = useAccount((account) => account.pots);
   const [chosenIds, setChosenIds] = useState<string[]>([]);
 
   // Another phone can add or delete a pot meanwhile.

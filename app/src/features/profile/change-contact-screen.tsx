@@ -1,19 +1,19 @@
 import { yupResolver } from '@hookform/resolvers/yup';
-import { formatPhone, type Customer, type SigningKey } from '@pots/contract';
+import { type Customer, formatPhone, type SigningKey } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
-import { useEffect, type ReactNode } from 'react';
+import { type ReactNode, useEffect } from 'react';
 import { FormProvider, useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { useIsOffline } from '../../api/overview.ts';
+import { useIsOffline } from '../../api/account.ts';
 import { useProfile, useProfileChange } from '../../api/profile.ts';
 import { Button } from '../../ui/button.tsx';
 import { DiscardQuestion } from '../../ui/discard-question.tsx';
 import { NotLoaded } from '../../ui/loaded.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
+import { useConfirmation } from '../auth/passcode/use-confirmation.tsx';
 import { contactSchema } from '../onboarding/application.ts';
 import { ContactFields } from '../onboarding/contact-fields.tsx';
-import { useConfirmation } from '../auth/passcode/use-confirmation.tsx';
 
 export function ChangeContactScreen(): ReactNode {
   const header = <TopBar title={useTranslation('profile').t('changeContact')} />;

@@ -1,20 +1,22 @@
 import { formatPhone, fullName, type Profile } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useIsOffline } from '../../api/overview.ts';
-import { useNewUntil } from '../security/api.ts';
+import { useIsOffline } from '../../api/account.ts';
 import { useProfile } from '../../api/profile.ts';
 import { useFormat } from '../../i18n/format.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { Button } from '../../ui/button.tsx';
 import { Card, Fact } from '../../ui/card.tsx';
 import { Loaded } from '../../ui/loaded.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { countryName } from '../onboarding/country-field.tsx';
+import { useNewUntil } from '../security/api.ts';
 import { NewPhoneNotice } from '../security/new-phone-notice.tsx';
 import { AddressFact } from './address-fact.tsx';
 
-export function PersonalDetailsScreen({ navigation }: ScreenProps<'PersonalDetails'>): ReactNode {
+export function PersonalDetailsScreen({
+  navigation,
+}: ScreenProps<AccountRoutes, 'PersonalDetails'>): ReactNode {
   const { t } = useTranslation('profile');
   const query = useProfile();
   const isNewPhone = useNewUntil() !== undefined;

@@ -11,14 +11,8 @@ export const en = {
   statements: 'Statements',
   dailyLimit: 'Daily limit',
   closeAccount: 'Close account',
-  promotions: 'Promotions',
   settings: 'Settings',
   language: 'Language',
-  notifications: {
-    title: 'Notifications',
-    text: 'Nothing is sent yet',
-    denied: 'Your phone does not allow notifications from Pots',
-  },
   comingSoon: {
     title: 'Coming soon',
     directDebits: 'Direct debits',
@@ -38,14 +32,8 @@ export const nl: Translation<typeof en> = {
   statements: 'Afschriften',
   dailyLimit: 'Daglimiet',
   closeAccount: 'Rekening opheffen',
-  promotions: 'Acties',
   settings: 'Instellingen',
   language: 'Taal',
-  notifications: {
-    title: 'Meldingen',
-    text: 'We sturen er nog geen',
-    denied: 'Je telefoon staat meldingen van Pots niet toe',
-  },
   comingSoon: {
     title: 'Binnenkort',
     directDebits: "Automatische incasso's",

@@ -8,13 +8,13 @@ import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
 
 export function PromotionList(): ReactNode {
-  const { t } = useTranslation('profile');
+  const { t } = useTranslation('promotions');
   const promotions = useRunningPromotions({ isLive: useIsFocused() });
 
   if (promotions.length === 0) return null;
 
   return (
-    <Section title={t('promotions')}>
+    <Section title={t('title')}>
       {promotions.map(({ id, title, body }) => (
         <Gradient key={id} name="plum" style={{ padding: size.inset, borderRadius: size.corner }}>
           <Text variant="strong" colour="white">

@@ -1,12 +1,10 @@
 import type { Transaction } from '@pots/contract';
-import { useState, type ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { sendOnce, type Sent } from '../payments/send-once.ts';
-import { potOrMain, useAccount, useIsOffline } from '../../api/overview.ts';
-import { useRefunds } from '../cards/api.ts';
+import { potOrMain, useAccount, useIsOffline } from '../../api/account.ts';
 import { useTransaction } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
 import { NotLoaded } from '../../ui/loaded.tsx';
@@ -14,12 +12,14 @@ import { ErrorNotice, FieldError } from '../../ui/notice.tsx';
 import { OptionList } from '../../ui/picker.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
-import { faceOf } from '../payments/transaction-wording.ts';
+import { useRefunds } from '../cards/api.ts';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
+import { sendOnce, type Sent } from '../payments/send-once.ts';
+import { faceOf } from '../payments/transaction-wording.ts';
 import { useSend } from '../payments/use-send.ts';
 import { usePotOptions } from '../pots/pot-choice.tsx';
 
-type Props = ScreenProps<'ChangePayingPot'>;
+type Props = ScreenProps<AccountRoutes, 'ChangePayingPot'>;
 
 export function ChangePayingPotScreen({ navigation, route }: Props): ReactNode {
   const { t } = useTranslation('saving');
@@ -48,13 +48,13 @@ function ChangeForm({
   const { t } = useTranslation(['saving', 'activity', 'errors']);
   const { money } = useFormat();
   const session = useSession();
-  const account = useAccount();
+  const pots = useAccount((account) => account.pots);
   const [potId, setPotId] = useState<string>();
 
   const amountCents = -payment.amountCents - refundedCents;
   const merchant = payment.counterpartyName ?? '';
-  const payer = potOrMain(account, payment.otherPotId ?? payment.potId);
-  const chosen = account.pots.find(({ id }) => id === potId && id !== payer.id);
+  const payer = potOrMain(pots, payment.otherPotId ?? payment.potId);
+  const chosen = pots.find(({ id }) => id === potId && id !== payer.id);
 
   const { send, isBusy, refusal } = useSend(
     (newPotId: string) =>

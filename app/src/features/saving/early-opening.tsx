@@ -1,12 +1,13 @@
 import { daysBetween, type Pot, type SigningKey } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useIsOffline, useToday } from '../../api/overview.ts';
-import { usePotChange, usePotLock } from '../pots/api.ts';
+import { useIsOffline, useToday } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Button } from '../../ui/button.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { ConfirmButton } from '../auth/passcode/confirm-button.tsx';
+import { usePotChange } from '../pots/api.ts';
+import { usePotLock } from './api.ts';
 
 interface Props {
   potId: string;

@@ -2,8 +2,7 @@ import type { Day, DayBalance, Pot } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { useToday } from '../../api/overview.ts';
-import { usePotHistory } from '../pots/api.ts';
+import { useToday } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Card } from '../../ui/card.tsx';
@@ -11,9 +10,10 @@ import { NotLoaded } from '../../ui/loaded.tsx';
 import { useAnnouncement } from '../../ui/notice.tsx';
 import { Row } from '../../ui/row.tsx';
 import { size } from '../../ui/theme.ts';
+import { usePotHistory } from './api.ts';
 import { BalanceChart } from './balance-chart.tsx';
 import { Celebration } from './celebration.tsx';
-import { centsBehind, dayReached, planOf, standingOf, type Plan } from './plan.ts';
+import { centsBehind, dayReached, type Plan, planOf, standingOf } from './plan.ts';
 
 /** How a pot is doing against its target date. Nothing without one. */
 export function GoalCard({ pot }: { pot: Pot }): ReactNode {

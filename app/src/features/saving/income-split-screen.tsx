@@ -1,19 +1,18 @@
 import {
   dayOf,
-  isIncome,
-  percentLeft,
   type IncomeShare,
   type IncomeSplit,
+  isIncome,
+  percentLeft,
   type Transaction,
 } from '@pots/contract';
 import { hashKey } from '@tanstack/react-query';
-import { useEffect, useState, type ReactNode } from 'react';
+import { type ReactNode, useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAccountChange } from '../../api/account-change.ts';
-import { useIncomingTransfers } from './api.ts';
-import { potOrMain, useAccount, useIsOffline, useToday } from '../../api/overview.ts';
+import { useAccount, useIsOffline, usePotOrMain, useToday } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { Button } from '../../ui/button.tsx';
 import { DiscardQuestion } from '../../ui/discard-question.tsx';
 import { NotLoaded } from '../../ui/loaded.tsx';
@@ -22,18 +21,19 @@ import { ErrorNotice, FieldError } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Stack } from '../../ui/stack.tsx';
 import { Text } from '../../ui/text.tsx';
+import { useIncomingTransfers } from './api.ts';
 import { ShareList } from './share-list.tsx';
 import {
   canJoin,
   firstShare,
+  type Payer,
   payersOf,
   toTrigger,
-  type Payer,
   type TriggerDraft,
 } from './split-draft.ts';
 import { TriggerFields } from './trigger-fields.tsx';
 
-type Props = ScreenProps<'IncomeSplit'>;
+type Props = ScreenProps<AccountRoutes, 'IncomeSplit'>;
 
 interface Draft {
   when: TriggerDraft;
@@ -43,7 +43,7 @@ interface Draft {
 export function IncomeSplitScreen(props: Props): ReactNode {
   const { t } = useTranslation(['saving', 'pots']);
   const query = useIncomingTransfers();
-  const hasOnlyMain = useAccount().pots.length === 1;
+  const hasOnlyMain = useAccount(({ pots }) => pots.length === 1);
 
   if (query.data && !hasOnlyMain) return <SplitForm {...props} transfers={query.data} />;
 
@@ -70,7 +70,7 @@ function SplitForm({
 }: Props & { transfers: Transaction[] }): ReactNode {
   const { t } = useTranslation('saving', { keyPrefix: 'split' });
   const isOffline = useIsOffline();
-  const { incomeSplit: saved } = useAccount();
+  const saved = useAccount(({ incomeSplit }) => incomeSplit);
   const payers = payersOf(transfers, saved?.trigger);
 
   const firstDraft = useFirstDraft(route.params.potId, payers);
@@ -152,9 +152,9 @@ function useSharesFault(shares: IncomeShare[]): string | undefined {
 /** The split as it is, or a likely one, with a share for the pot that this was opened from. */
 function useFirstDraft(potId: string, payers: Payer[]): Draft {
   const { typedMoney } = useFormat();
-  const account = useAccount();
-  const { trigger = payers[0], shares = [] } = account.incomeSplit ?? {};
-  const joins = canJoin(shares, potOrMain(account, potId)) && percentLeft(shares) > 0;
+  const pot = usePotOrMain(potId);
+  const { trigger = payers[0], shares = [] } = useAccount(({ incomeSplit }) => incomeSplit) ?? {};
+  const joins = canJoin(shares, pot) && percentLeft(shares) > 0;
 
   return {
     when:

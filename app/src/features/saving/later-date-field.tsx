@@ -1,13 +1,13 @@
 import { addMonths, type Day } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useToday } from '../../api/overview.ts';
-import { DateField, type DateFieldProps } from '../../ui/date-field.tsx';
+import { useToday } from '../../api/account.ts';
+import { DateField, type DateFieldProps } from '../../device/date-field.tsx';
 import { FieldError } from '../../ui/notice.tsx';
 
 const FURTHEST_MONTHS = 50 * 12;
 
-interface Props extends Omit<DateFieldProps, 'last'> {
+interface Props extends Omit<DateFieldProps, 'today' | 'last'> {
   /** The button that needs this day has been pressed. */
   isSubmitted: boolean;
 }
@@ -22,6 +22,8 @@ export function LaterDateField({ shortcuts = [], isSubmitted, ...field }: Props)
     <>
       <DateField
         {...field}
+        today={today}
+
         last={after(FURTHEST_MONTHS)}
         shortcuts={[
           ...shortcuts,

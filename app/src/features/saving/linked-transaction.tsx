@@ -2,12 +2,12 @@ import { canChangePot, type Transaction } from '@pots/contract';
 import { StackActions, useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useAccount, useIsOffline } from '../../api/overview.ts';
-import { useRefunds } from '../cards/api.ts';
+import { useAccount, useIsOffline } from '../../api/account.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Button } from '../../ui/button.tsx';
 import { Card } from '../../ui/card.tsx';
 import { Row } from '../../ui/row.tsx';
+import { useRefunds } from '../cards/api.ts';
 
 /** From a move to the payment that caused it, and from a payment to the move that paid for it. */
 export function LinkedTransaction({ transaction }: { transaction: Transaction }): ReactNode {
@@ -38,9 +38,9 @@ export function LinkedTransaction({ transaction }: { transaction: Transaction })
 }
 
 export function OtherPotButton({ transaction }: { transaction: Transaction }): ReactNode {
-  const { pots, state } = useAccount();
+  const hasOtherPots = useAccount(({ pots, state }) => pots.length > 1 && state !== 'closed');
 
-  if (!canChangePot(transaction) || pots.length === 1 || state === 'closed') return null;
+  if (!canChangePot(transaction) || !hasOtherPots) return null;
 
   return <ButtonUnlessRefunded payment={transaction} />;
 }

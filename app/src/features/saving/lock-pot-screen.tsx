@@ -1,27 +1,28 @@
-import { addDays, isLinkedTo, type Day, type Pot } from '@pots/contract';
+import { addDays, type Day, isLinkedTo, type Pot } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
 import { useQuery } from '@tanstack/react-query';
-import { useState, type ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useAccount, useIsOffline, useToday } from '../../api/overview.ts';
-import { useNewUntil } from '../security/api.ts';
-import { usePotLock } from '../pots/api.ts';
+import { useAccount, useIsOffline, useToday } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
 import { EmptyState } from '../../ui/message.tsx';
 import { ErrorNotice, Notice } from '../../ui/notice.tsx';
 import { Intro, Screen, TopBar } from '../../ui/screen.tsx';
-import { LinkChoice } from '../cards/link-choice.tsx';
-import { useLockText } from '../pots/wording.ts';
+import { LinkedPotChoice } from '../pots/linked-pot-choice.tsx';
+import { useLockText } from '../pots/use-lock-text.ts';
+import { useNewUntil } from '../security/api.ts';
 import { NewPhoneNotice } from '../security/new-phone-notice.tsx';
+import { usePotLock } from './api.ts';
 import { EarlyOpening } from './early-opening.tsx';
 import { LaterDateField } from './later-date-field.tsx';
 
-export function LockPotScreen({ route }: ScreenProps<'LockPot'>): ReactNode {
+export function LockPotScreen({ route }: ScreenProps<AccountRoutes, 'LockPot'>): ReactNode {
   const { t } = useTranslation(['saving', 'errors']);
-  const { pots, card } = useAccount();
+  const pots = useAccount((account) => account.pots);
+  const card = useAccount((account) => account.card);
   const pot = pots.find(({ id }) => id === route.params.potId);
 
   if (!pot) {
@@ -36,7 +37,7 @@ export function LockPotScreen({ route }: ScreenProps<'LockPot'>): ReactNode {
     return (
       <Screen header={<TopBar title={pot.name} />}>
         <Notice icon="card" title={t('errors:pot_linked_to_card')} />
-        <LinkChoice card={card} />
+        <LinkedPotChoice card={card} />
       </Screen>
     );
   }
@@ -52,7 +53,7 @@ function LockForm({ pot: { id: potId, name, lock, targetDate } }: { pot: Pot }):
   const lockText = useLockText();
   const today = useToday();
   const isNewPhone = useNewUntil() !== undefined;
-  const linkEnd = useAccount().card?.linkEnd;
+  const linkEnd = useAccount(({ card }) => card?.linkEnd);
 
   const [until, setUntil] = useState<Day>();
   const [isSubmitted, setIsSubmitted] = useState(false);
@@ -109,7 +110,7 @@ function ReservationNotice({ potId }: { potId: string }): ReactNode {
   const { api } = useSession();
 
   const { data } = useQuery({
-    queryKey: ['pot-reservations', potId, useAccount().revision],
+    queryKey: ['pot-reservations', potId, useAccount(({ revision }) => revision)],
     queryFn: () => api.potReservations({ potId }),
     gcTime: 0,
   });

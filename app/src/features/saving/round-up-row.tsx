@@ -2,14 +2,16 @@ import { isLinkedTo, type Pot } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAccountChange } from '../../api/account-change.ts';
-import { useAccount, useIsOffline } from '../../api/overview.ts';
+import { useAccount, useIsOffline } from '../../api/account.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { SwitchRow } from '../../ui/switch-row.tsx';
 
 export function RoundUpRow({ pot }: { pot: Pot }): ReactNode {
   const { t } = useTranslation('saving', { keyPrefix: 'roundUps' });
-  const { pots, card, roundUpPotId } = useAccount();
+  const pots = useAccount((account) => account.pots);
+  const card = useAccount((account) => account.card);
+  const roundUpPotId = useAccount((account) => account.roundUpPotId);
   const receiver = pots.find(({ id }) => id === roundUpPotId);
   const isOn = roundUpPotId === pot.id;
 

@@ -1,7 +1,7 @@
-import { splitIncome, type IncomeShare } from '@pots/contract';
-import { useState, type PropsWithChildren, type ReactNode } from 'react';
+import { type IncomeShare, splitIncome } from '@pots/contract';
+import { type PropsWithChildren, type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { potOrMain, useAccount } from '../../api/overview.ts';
+import { potOrMain, useAccount } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Chip } from '../../ui/button.tsx';
 import { Card, Section } from '../../ui/card.tsx';
@@ -35,20 +35,20 @@ export function ShareList({ shares, incomeCents, onChange, children }: Props): R
   const { t } = useTranslation('saving', { keyPrefix: 'split' });
   const { money } = useFormat();
   const shareText = useShareText();
-  const account = useAccount();
+  const pots = useAccount((account) => account.pots);
   const [opened, setOpened] = useState<IncomeShare>();
   const [isOrdering, setIsOrdering] = useState(false);
 
-  const main = potOrMain(account, undefined);
-  const sparePot = account.pots.find((pot) => canJoin(shares, pot));
+  const main = potOrMain(pots);
+  const sparePot = pots.find((pot) => canJoin(shares, pot));
 
-  const parts = splitIncome(incomeCents ?? 0, shares, (id) => potOrMain(account, id).balanceCents);
+  const parts = splitIncome(incomeCents ?? 0, shares, (id) => potOrMain(pots, id).balanceCents);
   const restCents = parts.reduce((rest, cents) => rest - cents, incomeCents ?? 0);
   const preview = (cents = 0): ReactNode =>
     incomeCents === undefined ? undefined : <Text variant="strong">{money(cents)}</Text>;
 
   function shareRow(share: IncomeShare, index: number): ReactNode {
-    const pot = potOrMain(account, share.potId);
+    const pot = potOrMain(pots, share.potId);
     const arrows = (
       <OrderButtons items={shares} index={index} name={pot.name} onChange={onChange} />
     );

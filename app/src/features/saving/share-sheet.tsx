@@ -1,7 +1,7 @@
-import { parseAmount, percentLeft, type IncomeShare } from '@pots/contract';
-import { useState, type ReactNode } from 'react';
+import { type IncomeShare, parseAmount, percentLeft } from '@pots/contract';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { potOrMain, useAccount } from '../../api/overview.ts';
+import { potOrMain, useAccount } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { AmountField } from '../../ui/amount-field.tsx';
 import { Button, Chip } from '../../ui/button.tsx';
@@ -25,7 +25,7 @@ interface Props {
 export function ShareSheet({ share, shares, onChange, onClose }: Props): ReactNode {
   const { t } = useTranslation('saving', { keyPrefix: 'share' });
   const { typedMoney } = useFormat();
-  const account = useAccount();
+  const pots = useAccount((account) => account.pots);
 
   const [potId, setPotId] = useState(share.potId);
   const [kind, setKind] = useState(share.kind);
@@ -39,7 +39,7 @@ export function ShareSheet({ share, shares, onChange, onClose }: Props): ReactNo
 
   const others = shares.filter((other) => other.potId !== share.potId);
   const isNew = others.length === shares.length;
-  const pots = usePotOptions().filter(({ value }) => canJoin(others, potOrMain(account, value)));
+  const options = usePotOptions().filter(({ value }) => canJoin(others, potOrMain(pots, value)));
 
   function percentFault(): string | undefined {
     if (!percent) return percentText || isSubmitted ? t('percent.fault') : undefined;
@@ -75,7 +75,7 @@ export function ShareSheet({ share, shares, onChange, onClose }: Props): ReactNo
 
   return (
     <Sheet title={t('title')} onClose={onClose}>
-      <SelectField label={t('pot')} options={pots} value={potId} onChange={setPotId} />
+      <SelectField label={t('pot')} options={options} value={potId} onChange={setPotId} />
 
       <Inline wraps gap={6} role="radiogroup" aria-label={t('title')} style={{ rowGap: 0 }}>
         {KINDS.map((one) => (

@@ -1,16 +1,16 @@
-import { addDays, parseAmount, type Day, type Input, type Pot } from '@pots/contract';
-import { useState, type ReactNode } from 'react';
+import { addDays, type Day, type Input, parseAmount, type Pot } from '@pots/contract';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useIsOffline, useToday } from '../../api/overview.ts';
-import { usePotChange } from '../pots/api.ts';
+import { useIsOffline, useToday } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { AmountField } from '../../ui/amount-field.tsx';
 import { Button } from '../../ui/button.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { Sheet } from '../../ui/sheet.tsx';
 import { Text } from '../../ui/text.tsx';
-import { useRestText } from '../pots/wording.ts';
+import { usePotChange } from '../pots/api.ts';
 import { LaterDateField } from './later-date-field.tsx';
+import { useRestText } from './use-rest-text.ts';
 
 type Target = Pick<Input<'updatePot'>, 'targetCents' | 'targetDate'>;
 

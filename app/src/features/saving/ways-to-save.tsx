@@ -1,16 +1,16 @@
 import type { Pot } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
-import { useState, type ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { useAccount, useIsOffline } from '../../api/overview.ts';
+import { useAccount, useIsOffline } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Badge, Tile } from '../../ui/badge.tsx';
 import { Card } from '../../ui/card.tsx';
 import { Icon } from '../../ui/icon.tsx';
 import { Row } from '../../ui/row.tsx';
 import { canLinkForAWhile, LinkForAWhileRow } from '../cards/link-for-a-while.tsx';
-import { useLockText } from '../pots/wording.ts';
+import { useLockText } from '../pots/use-lock-text.ts';
 import { RoundUpRow } from './round-up-row.tsx';
 import { useShareText } from './share-list.tsx';
 
@@ -22,7 +22,7 @@ interface Props {
 /** All that a pot can do by itself. It folds to one row, which says what is on. */
 export function WaysToSave({ pot, onTargetDate }: Props): ReactNode {
   const { t } = useTranslation('saving');
-  const { card } = useAccount();
+  const card = useAccount((account) => account.card);
   const [isOpen, setIsOpen] = useState(false);
   const names = useWhatIsOn(pot).join(' · ');
 
@@ -51,7 +51,8 @@ export function WaysToSave({ pot, onTargetDate }: Props): ReactNode {
 
 function useWhatIsOn({ id, isMain, targetDate, lock }: Pot): string[] {
   const { t } = useTranslation('saving');
-  const { roundUpPotId, incomeSplit } = useAccount();
+  const roundUpPotId = useAccount((account) => account.roundUpPotId);
+  const incomeSplit = useAccount((account) => account.incomeSplit);
   const isInSplit = incomeSplit?.shares.some(({ potId }) => isMain || potId === id);
 
   return [
@@ -81,7 +82,7 @@ function IncomeSplitRow({ pot }: { pot: Pot }): ReactNode {
   const { t } = useTranslation('saving', { keyPrefix: 'split' });
   const navigation = useNavigation();
   const shareText = useShareText();
-  const { incomeSplit } = useAccount();
+  const incomeSplit = useAccount((account) => account.incomeSplit);
   const share = incomeSplit?.shares.find(({ potId }) => potId === pot.id);
 
   return (

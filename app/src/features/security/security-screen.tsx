@@ -1,19 +1,19 @@
 import { useFocusEffect } from '@react-navigation/native';
-import { useCallback, type ReactNode } from 'react';
+import { type ReactNode, useCallback } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useIsOffline } from '../../api/overview.ts';
-import { useNewUntil, usePhones } from './api.ts';
+import { useIsOffline } from '../../api/account.ts';
 import { useProfile } from '../../api/profile.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Card, Section } from '../../ui/card.tsx';
 import { Loaded } from '../../ui/loaded.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
+import { useNewUntil, usePhones } from './api.ts';
 import { NewPhoneNotice } from './new-phone-notice.tsx';
 import { PhoneRow } from './phone-row.tsx';
 
-export function SecurityScreen({ navigation }: ScreenProps<'Security'>): ReactNode {
+export function SecurityScreen({ navigation }: ScreenProps<AccountRoutes, 'Security'>): ReactNode {
   const { t } = useTranslation('security');
   const isOffline = useIsOffline();
   const isNew = useNewUntil() !== undefined;

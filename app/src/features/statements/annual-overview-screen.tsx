@@ -1,9 +1,8 @@
 import type { Output } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useAnnualOverview } from './api.ts';
 import { useFormat } from '../../i18n/format.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { Amount } from '../../ui/amount.tsx';
 import { Card } from '../../ui/card.tsx';
 import { Loaded } from '../../ui/loaded.tsx';
@@ -12,9 +11,12 @@ import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Stack } from '../../ui/stack.tsx';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
+import { useAnnualOverview } from './api.ts';
 import { ShareButton } from './share-button.tsx';
 
-export function AnnualOverviewScreen({ route }: ScreenProps<'AnnualOverview'>): ReactNode {
+export function AnnualOverviewScreen({
+  route,
+}: ScreenProps<AccountRoutes, 'AnnualOverview'>): ReactNode {
   const { t } = useTranslation('statements');
   const { language } = useFormat();
   const { year } = route.params;

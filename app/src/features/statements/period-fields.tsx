@@ -1,7 +1,7 @@
 import type { Day } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { DateField } from '../../ui/date-field.tsx';
+import { DateField } from '../../device/date-field.tsx';
 import type { Period } from '../../ui/periods.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Badge } from '../../ui/badge.tsx';
@@ -65,12 +65,14 @@ function Days({ lifetime, value, onChange }: Props): ReactNode {
   return (
     <>
       <DateField
+        today={lifetime.to}
         label={t('firstDay')}
         value={from}
         last={lifetime.to}
         onChange={(day) => onChange({ ...value, from: day, to: day > to ? day : to })}
       />
       <DateField
+        today={lifetime.to}
         label={t('lastDay')}
         value={to}
         last={lifetime.to}

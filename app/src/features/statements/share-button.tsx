@@ -1,8 +1,8 @@
 import type { ReactNode } from 'react';
-import { useIsOffline } from '../../api/overview.ts';
+import { useIsOffline } from '../../api/account.ts';
 import { Button } from '../../ui/button.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
-import { useSharing, type Download } from './use-sharing.ts';
+import { type Download, useSharing } from './use-sharing.ts';
 
 export function ShareButton({ label, download }: { label: string; download: Download }): ReactNode {
   const { start, isBusy, error } = useSharing(download);

@@ -1,16 +1,16 @@
 import { dayOf, type Input } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
-import { useState, type ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { potOrMain, useAccount } from '../../api/overview.ts';
-import type { Period } from '../../ui/periods.ts';
+import { potOrMain, useAccount } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Card, Section } from '../../ui/card.tsx';
+import type { Period } from '../../ui/periods.ts';
 import { OptionList } from '../../ui/picker.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
-import { PeriodFields, type ChosenPeriod } from './period-fields.tsx';
+import { type ChosenPeriod, PeriodFields } from './period-fields.tsx';
 import { quickPeriods, yearsIn } from './periods.ts';
 import { ShareButton } from './share-button.tsx';
 
@@ -66,10 +66,10 @@ export function StatementsScreen(): ReactNode {
 
 /** Main is as old as the account. */
 function useLifetime(): Period {
-  const account = useAccount();
-  const main = potOrMain(account, undefined);
-
-  return { from: dayOf(new Date(main.createdAt)), to: account.today };
+  return useAccount(({ pots, today }) => ({
+    from: dayOf(new Date(potOrMain(pots).createdAt)),
+    to: today,
+  }));
 }
 
 function Years({ years }: { years: number[] }): ReactNode {

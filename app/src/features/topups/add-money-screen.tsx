@@ -1,9 +1,9 @@
 import { formatIban } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useAccount, useIsOffline } from '../../api/overview.ts';
+import { useAccount, useIsOffline } from '../../api/account.ts';
 import { useProfile } from '../../api/profile.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { Tile } from '../../ui/badge.tsx';
 import { Button } from '../../ui/button.tsx';
 import { Card, Fact, Section } from '../../ui/card.tsx';
@@ -15,9 +15,9 @@ import { useCopy } from '../../ui/use-copy.ts';
 import { AwaitedTopupList } from './awaited-topups.tsx';
 import { holderOf, OwnCode } from './own-code.tsx';
 
-export function AddMoneyScreen({ navigation }: ScreenProps<'AddMoney'>): ReactNode {
+export function AddMoneyScreen({ navigation }: ScreenProps<AccountRoutes, 'AddMoney'>): ReactNode {
   const { t } = useTranslation('topups');
-  const { iban } = useAccount();
+  const iban = useAccount((account) => account.iban);
   const profile = useProfile().data;
   const { copy, isCopied } = useCopy(iban);
   useAnnouncement(isCopied ? t('copied') : undefined);

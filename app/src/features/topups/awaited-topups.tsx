@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
-import { potOrMain, useAccount } from '../../api/overview.ts';
+import { potOrMain, useAccount } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Badge, Pill } from '../../ui/badge.tsx';
 import { Card } from '../../ui/card.tsx';
@@ -14,7 +14,10 @@ import { size } from '../../ui/theme.ts';
 export function useAwaitedText(): string | undefined {
   const { t } = useTranslation('topups');
   const { money } = useFormat();
-  const cents = useAccount().awaitedTopups?.reduce((sum, one) => sum + one.amountCents, 0);
+  const cents = useAccount(({ awaitedTopups }) => awaitedTopups)?.reduce(
+    (sum, one) => sum + one.amountCents,
+    0,
+  );
 
   return cents ? t('awaited.title', { amount: money(cents) }) : undefined;
 }
@@ -23,7 +26,7 @@ export function useAwaitedText(): string | undefined {
 export function AwaitedTopupsLine(): ReactNode {
   const navigation = useNavigation();
   const label = useAwaitedText();
-  const [newest, ...others] = useAccount().awaitedTopups ?? [];
+  const [newest, ...others] = useAccount(({ awaitedTopups }) => awaitedTopups) ?? [];
   if (!label || !newest) return null;
 
   const open = (): void =>
@@ -42,17 +45,18 @@ export function AwaitedTopupList(): ReactNode {
   const { t } = useTranslation('topups', { keyPrefix: 'awaited' });
   const { money } = useFormat();
   const navigation = useNavigation();
-  const account = useAccount();
-  if (!account.awaitedTopups) return null;
+  const awaitedTopups = useAccount((account) => account.awaitedTopups);
+  const pots = useAccount((account) => account.pots);
+  if (!awaitedTopups) return null;
 
   return (
     <Card>
-      {account.awaitedTopups.map(({ id, potId, amountCents }) => (
+      {awaitedTopups.map(({ id, potId, amountCents }) => (
         <Row
           key={id}
           leading={<Badge icon="waiting" tone="warning" />}
           title={t('title', { amount: money(amountCents) })}
-          subtitle={t('text', { pot: potOrMain(account, potId).name })}
+          subtitle={t('text', { pot: potOrMain(pots, potId).name })}
           onPress={() => navigation.navigate('TopupResult', { topupId: id })}
         />
       ))}

@@ -1,30 +1,30 @@
 import { yupResolver } from '@hookform/resolvers/yup';
 import { formatIban, parseAmount } from '@pots/contract';
-import { useRef, type ReactNode } from 'react';
+import { type ReactNode, useRef } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import type { Svg } from 'react-native-svg';
 import { object } from 'yup';
-import { useAccount } from '../../api/overview.ts';
+import { useAccount } from '../../api/account.ts';
 import { useProfile } from '../../api/profile.ts';
-import { useAction } from '../../ui/use-action.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
-import { FormField, ruled, type Checked } from '../../ui/form.tsx';
+import { type Checked, FormField, ruled } from '../../ui/form.tsx';
 import { Loaded } from '../../ui/loaded.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Stack } from '../../ui/stack.tsx';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
+import { useAction } from '../../ui/use-action.ts';
 import { holderOf, OwnCode, toPng } from './own-code.tsx';
 
 export function RequestMoneyScreen(): ReactNode {
   const { t } = useTranslation('topups', { keyPrefix: 'code' });
   const { money } = useFormat();
   const { device } = useSession();
-  const { iban } = useAccount();
+  const iban = useAccount((account) => account.iban);
   const query = useProfile();
   const code = useRef<Svg>(null);
 

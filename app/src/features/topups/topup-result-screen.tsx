@@ -1,10 +1,11 @@
 import type { Topup } from '@pots/contract';
 import { useQuery } from '@tanstack/react-query';
-import { useEffect, type ReactNode } from 'react';
+import { type ReactNode, useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
-import { potOrMain, refreshOverview, useAccount } from '../../api/overview.ts';
+import { useAccount, usePotOrMain } from '../../api/account.ts';
+import { refreshOverview } from '../../api/overview.ts';
 import { useFormat } from '../../i18n/format.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
 import { Headline } from '../../ui/message.tsx';
@@ -19,7 +20,7 @@ const UNPAID: Topup['status'][] = ['canceled', 'expired', 'failed'];
 export function TopupResultScreen({
   navigation,
   route: { params },
-}: ScreenProps<'TopupResult'>): ReactNode {
+}: ScreenProps<AccountRoutes, 'TopupResult'>): ReactNode {
   const { t } = useTranslation(['topups', 'ui']);
   const { api, device, queryClient } = useSession();
   const hasGivenUp = useHasLasted(true, POLL_FOR_MS);
@@ -32,7 +33,8 @@ export function TopupResultScreen({
   });
 
   // After the polling, the account's own heartbeat says when there is news.
-  const { revision, awaitedTopups } = useAccount();
+  const revision = useAccount((account) => account.revision);
+  const awaitedTopups = useAccount((account) => account.awaitedTopups);
   const isAwaited = awaitedTopups?.some(({ id }) => id === params.topupId);
   useOnChange(`${revision} ${isAwaited}`, refetch);
 
@@ -78,7 +80,7 @@ function Status({
 }): ReactNode {
   const { t } = useTranslation('topups');
   const { money } = useFormat();
-  const pot = potOrMain(useAccount(), topup?.potId);
+  const pot = usePotOrMain(topup?.potId);
 
   const waiting = (reason: 'open' | 'slow' | 'under_review'): ReactNode => (
     <Headline

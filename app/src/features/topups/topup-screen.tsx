@@ -1,11 +1,10 @@
 import { limits, type Topup } from '@pots/contract';
-import { useState, type ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { potOrMain, useAccount, useIsOffline } from '../../api/overview.ts';
-import { useAction } from '../../ui/use-action.ts';
+import { useIsOffline, usePotOrMain } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { endFlowWith } from '../../navigation/end-flow.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
 import { AmountChip } from '../../ui/amount-chip.tsx';
 import { AmountPad, TypedAmount } from '../../ui/amount-pad.tsx';
@@ -14,12 +13,16 @@ import { Card } from '../../ui/card.tsx';
 import { valueOf } from '../../ui/form.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { KeypadScreen, TopBar } from '../../ui/screen.tsx';
+import { useAction } from '../../ui/use-action.ts';
 import { parseAmountWithin } from '../payments/amount-rules.ts';
 import { PotChoice } from '../pots/pot-choice.tsx';
 
 const SUGGESTIONS_CENTS = [25_00, 100_00, 500_00];
 
-export function TopupScreen({ navigation, route: { params } }: ScreenProps<'Topup'>): ReactNode {
+export function TopupScreen({
+  navigation,
+  route: { params },
+}: ScreenProps<AccountRoutes, 'Topup'>): ReactNode {
   const { t } = useTranslation('topups');
   const { money, typedMoney } = useFormat();
   const { api, device } = useSession();
@@ -27,7 +30,7 @@ export function TopupScreen({ navigation, route: { params } }: ScreenProps<'Topu
 
   const [potId, setPotId] = useState(params?.potId);
   const [text, setText] = useState(params ? typedMoney(params.amountCents) : '');
-  const pot = potOrMain(useAccount(), potId);
+  const pot = usePotOrMain(potId);
   const amount = parseAmountWithin(text, { topup_limit_exceeded: limits.topupCents });
   const cents = amount.ok ? amount.value : undefined;
 

@@ -2,21 +2,21 @@ import { formatIban, formatPaymentReference, type SigningKey } from '@pots/contr
 import { CommonActions } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { sendOnce } from '../payments/send-once.ts';
-import { potOrMain, useAccount } from '../../api/overview.ts';
-import { useNameCheck } from '../payees/api.ts';
+import { potOrMain, useAccount } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { endFlowWith } from '../../navigation/end-flow.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Card, Fact } from '../../ui/card.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { useHasLasted } from '../../ui/use-has-lasted.ts';
 import { useSettled } from '../../ui/use-settled.ts';
-import { obstacleTo, transferCeilings } from '../payments/amount-rules.ts';
+import { useNameCheck } from '../payees/api.ts';
+import { obstacleTo, selectFunds, transferCeilings } from '../payments/amount-rules.ts';
 import { ObstacleNotice } from '../payments/obstacle-notice.tsx';
 import { PayButton } from '../payments/pay-button.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
+import { sendOnce } from '../payments/send-once.ts';
 import { useSend } from '../payments/use-send.ts';
 import { PayingPot } from '../pots/paying-pot.tsx';
 import { NameCheckNotice } from './name-check-notice.tsx';
@@ -27,13 +27,13 @@ const READING_MS = 750;
 export function ReviewTransferScreen({
   navigation,
   route: { params: transfer },
-}: ScreenProps<'ReviewTransfer'>): ReactNode {
+}: ScreenProps<AccountRoutes, 'ReviewTransfer'>): ReactNode {
   const { t } = useTranslation(['transfers', 'payments', 'errors']);
   const { money } = useFormat();
   const session = useSession();
   const { amountCents, payeeName, iban, description, reference } = transfer;
-  const account = useAccount();
-  const pot = potOrMain(account, transfer.potId);
+  const funds = useAccount(selectFunds);
+  const pot = potOrMain(funds.pots, transfer.potId);
 
   const check = useNameCheck({ payeeName, iban });
   // After a wait a finger may already be on its way, and the passcode would cover the result.
@@ -48,7 +48,7 @@ export function ReviewTransferScreen({
     (sent) => navigation.dispatch(endFlowWith('PaymentResult', sent)),
   );
   // Once it is sent, it is this very transfer that shrinks the pot.
-  const obstacle = isBusy ? undefined : obstacleTo(amountCents, transferCeilings(account, pot));
+  const obstacle = isBusy ? undefined : obstacleTo(amountCents, transferCeilings(funds, pot));
 
   /** In the form too, for whoever goes back to it. */
   function correctName(name: string): void {

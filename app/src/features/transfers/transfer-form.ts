@@ -8,16 +8,20 @@ import {
   parseName,
   parsePaymentReference,
   parseReferenceTo,
-  type Overview,
 } from '@pots/contract';
 import { useForm, type UseFormReturn } from 'react-hook-form';
 import { object, string } from 'yup';
-import { potOrMain, useAccount } from '../../api/overview.ts';
+import { potOrMain, useAccount } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
-import type { Routes } from '../../navigation/routes.ts';
-import { ruled, valueOf, type Checked } from '../../ui/form.tsx';
+import type { AccountRoutes } from '../../navigation/routes.ts';
+import { type Checked, ruled, valueOf } from '../../ui/form.tsx';
 import { parsePayeeIban } from '../payees/payee-fields.tsx';
-import { parseAmountWithin, transferCeilings } from '../payments/amount-rules.ts';
+import {
+  type Funds,
+  parseAmountWithin,
+  selectFunds,
+  transferCeilings,
+} from '../payments/amount-rules.ts';
 
 interface Typed {
   potId: string;
@@ -34,8 +38,9 @@ export type TransferForm = UseFormReturn<Typed>;
 
 const NOT_SENT = { ok: true, value: undefined } as const;
 
-export function useTransferForm(start: Routes['Transfer'] = {}): TransferForm {
-  const account = useAccount();
+export function useTransferForm(start: AccountRoutes['Transfer'] = {}): TransferForm {
+  const funds = useAccount(selectFunds);
+  const ownIban = useAccount(({ iban }) => iban);
   const { typedMoney } = useFormat();
 
   return useForm<Typed>({
@@ -52,9 +57,9 @@ export function useTransferForm(start: Routes['Transfer'] = {}): TransferForm {
     resolver: yupResolver(
       object({
         potId: string().defined(),
-        amount: ruled((text, { potId }) => parseTransferAmount(text, account, potId)),
+        amount: ruled((text, { potId }) => parseTransferAmount(text, funds, potId)),
         payeeName: ruled(parseName),
-        iban: ruled((text) => parsePayeeIban(text, account)),
+        iban: ruled((text) => parsePayeeIban(text, ownIban)),
         remittance: string<Typed['remittance']>().defined(),
         description: ruled((text, { remittance }) =>
           remittance === 'description' ? parseDescription(text) : NOT_SENT,
@@ -69,21 +74,21 @@ export function useTransferForm(start: Routes['Transfer'] = {}): TransferForm {
 
 export function parseTransferAmount(
   text: string,
-  account: Overview,
+  funds: Funds,
   potId: string | undefined,
 ): Checked<number> {
-  return parseAmountWithin(text, transferCeilings(account, potOrMain(account, potId)));
+  return parseAmountWithin(text, transferCeilings(funds, potOrMain(funds.pots, potId)));
 }
 
-export function toTransfer(typed: Typed, account: Overview): Routes['ReviewTransfer'] {
+export function toTransfer(typed: Typed, funds: Funds): AccountRoutes['ReviewTransfer'] {
   const remittance =
     typed.remittance === 'reference'
       ? { reference: valueOf(parsePaymentReference(typed.reference)) }
       : { description: valueOf(parseDescription(typed.description)) };
 
   return {
-    potId: potOrMain(account, typed.potId).id,
-    amountCents: valueOf(parseTransferAmount(typed.amount, account, typed.potId)),
+    potId: potOrMain(funds.pots, typed.potId).id,
+    amountCents: valueOf(parseTransferAmount(typed.amount, funds, typed.potId)),
     payeeName: valueOf(parseName(typed.payeeName)),
     iban: valueOf(parseIban(typed.iban)),
     ...remittance,
@@ -91,7 +96,7 @@ export function toTransfer(typed: Typed, account: Overview): Routes['ReviewTrans
 }
 
 /** The pot always outlasts a scan. An amount and a description do unless they were for another payee. */
-export function toScan({ potId, amount, description, iban }: Typed): Routes['Scan'] {
+export function toScan({ potId, amount, description, iban }: Typed): AccountRoutes['Scan'] {
   if (parseIban(iban).ok) return { potId };
 
   const cents = parseAmount(amount);

@@ -1,9 +1,9 @@
 import { formatIban, parseAmount, type Payee } from '@pots/contract';
-import { useEffect, type ReactNode } from 'react';
+import { type ReactNode, useEffect } from 'react';
 import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { potOrMain, useAccount, useIsOffline } from '../../api/overview.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import { potOrMain, useAccount, useIsOffline } from '../../api/account.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { Button, IconButton } from '../../ui/button.tsx';
 import { Card } from '../../ui/card.tsx';
 import { DiscardQuestion } from '../../ui/discard-question.tsx';
@@ -12,6 +12,7 @@ import { Screen, TopBar } from '../../ui/screen.tsx';
 import { useOnChange } from '../../ui/use-on-change.ts';
 import { IbanField, PayeeNameField } from '../payees/payee-fields.tsx';
 import { PayeeSuggestions } from '../payees/payee-suggestions.tsx';
+import { selectFunds } from '../payments/amount-rules.ts';
 import { ObstacleNotice } from '../payments/obstacle-notice.tsx';
 import { PotChoice } from '../pots/pot-choice.tsx';
 import { RemittanceField } from './remittance-field.tsx';
@@ -19,26 +20,29 @@ import {
   parseTransferAmount,
   toScan,
   toTransfer,
-  useTransferForm,
   type TransferForm,
+  useTransferForm,
 } from './transfer-form.ts';
 
 const AS_IF_TYPED = { shouldValidate: true, shouldDirty: true };
 
-export function TransferScreen({ navigation, route }: ScreenProps<'Transfer'>): ReactNode {
+export function TransferScreen({
+  navigation,
+  route,
+}: ScreenProps<AccountRoutes, 'Transfer'>): ReactNode {
   const { t } = useTranslation(['transfers', 'payments', 'ui']);
-  const account = useAccount();
+  const funds = useAccount(selectFunds);
   const isOffline = useIsOffline();
 
   const form = useTransferForm(route.params);
   const [potId, typedAmount] = useWatch({ control: form.control, name: ['potId', 'amount'] });
-  const pot = potOrMain(account, potId);
-  const amount = parseTransferAmount(typedAmount, account, pot.id);
+  const pot = potOrMain(funds.pots, potId);
+  const amount = parseTransferAmount(typedAmount, funds, pot.id);
   const wanted = parseAmount(typedAmount);
 
   // What was filled in for the customer is judged at once, and again when the account changes.
   const { trigger } = form;
-  useEffect(() => void trigger(), [trigger, account]);
+  useEffect(() => void trigger(), [trigger, funds]);
 
   // Review hands back a name that was corrected there.
   useOnChange(route.params, () => {
@@ -47,7 +51,7 @@ export function TransferScreen({ navigation, route }: ScreenProps<'Transfer'>): 
 
   const scan = (): void => navigation.navigate('Scan', toScan(form.getValues()));
   const review = form.handleSubmit((typed) =>
-    navigation.navigate('ReviewTransfer', toTransfer(typed, account)),
+    navigation.navigate('ReviewTransfer', toTransfer(typed, funds)),
   );
 
   return (

@@ -2,15 +2,15 @@ import type { Card } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useAccount, useIsOffline } from '../../api/overview.ts';
+import { useAccount, useIsOffline } from '../../api/account.ts';
+import { TransactionList } from '../../features/activity/transaction-list.tsx';
+import { CardControls } from '../../features/cards/card-controls.tsx';
+import { CardFace } from '../../features/cards/card-face.tsx';
 import { Button } from '../../ui/button.tsx';
 import { Intro, Screen, TabTitle, useEdges } from '../../ui/screen.tsx';
 import { Stack } from '../../ui/stack.tsx';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
-import { TransactionList } from '../../features/activity/transaction-list.tsx';
-import { CardControls } from '../../features/cards/card-controls.tsx';
-import { CardFace } from '../../features/cards/card-face.tsx';
 
 const NEWS = {
   ordered: 'onItsWay',
@@ -21,7 +21,7 @@ const NEWS = {
 
 export function CardScreen(): ReactNode {
   const { t } = useTranslation(['cards', 'ui']);
-  const { card } = useAccount();
+  const card = useAccount((account) => account.card);
   const { top } = useEdges();
   const title = <TabTitle title={t('ui:tabs.Card')} />;
 

@@ -2,7 +2,9 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
-import { useAccount, useIsOffline } from '../../api/overview.ts';
+import { useAccount, useIsOffline } from '../../api/account.ts';
+import { GoodbyeOrLateMoney } from '../../features/closing/late-money.tsx';
+import { AwaitedTopupsLine } from '../../features/topups/awaited-topups.tsx';
 import { useFormat } from '../../i18n/format.ts';
 import { Amount } from '../../ui/amount.tsx';
 import { Button } from '../../ui/button.tsx';
@@ -15,11 +17,9 @@ import { useIsTextLarge } from '../../ui/text-scale.ts';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
 import { useCopy } from '../../ui/use-copy.ts';
-import { GoodbyeOrLateMoney } from '../../features/closing/late-money.tsx';
-import { AwaitedTopupsLine } from '../../features/topups/awaited-topups.tsx';
 
 export function HomeHeader(): ReactNode {
-  return useAccount().state === 'closed' ? <ClosedHeader /> : <OpenHeader />;
+  return useAccount(({ state }) => state === 'closed') ? <ClosedHeader /> : <OpenHeader />;
 }
 
 function ClosedHeader(): ReactNode {
@@ -50,7 +50,10 @@ function OpenHeader(): ReactNode {
   const { t } = useTranslation('pots', { keyPrefix: 'home' });
   const format = useFormat();
   const navigation = useNavigation();
-  const { totalCents, iban, rate, accruedMilliCents } = useAccount();
+  const totalCents = useAccount((account) => account.totalCents);
+  const iban = useAccount((account) => account.iban);
+  const rate = useAccount((account) => account.rate);
+  const accruedMilliCents = useAccount((account) => account.accruedMilliCents);
   const isTextLarge = useIsTextLarge();
   const action = { isCompact: true, isDisabled: useIsOffline() };
 

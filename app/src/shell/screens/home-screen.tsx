@@ -3,7 +3,10 @@ import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet, View, type ViewProps } from 'react-native';
-import { useAccount } from '../../api/overview.ts';
+import { useAccount } from '../../api/account.ts';
+import { CardPaysFrom } from '../../features/cards/card-pays-from.tsx';
+import { DebtNotice } from '../../features/payments/debt-notice.tsx';
+import { PotFace, potShape } from '../../features/pots/pot-face.tsx';
 import { IconButton } from '../../ui/button.tsx';
 import { useTopFirst } from '../../ui/first-frame.ts';
 import { Icon } from '../../ui/icon.tsx';
@@ -14,14 +17,12 @@ import { Tappable } from '../../ui/tappable.tsx';
 import { useIsTextLarge } from '../../ui/text-scale.ts';
 import { Text } from '../../ui/text.tsx';
 import { size, useColours } from '../../ui/theme.ts';
-import { CardPaysFrom, DebtNotice } from '../../features/cards/home-rows.tsx';
 import { HomeHeader } from './home-header.tsx';
-import { PotFace, potShape } from '../../features/pots/pot-face.tsx';
 
 export function HomeScreen(): ReactNode {
   const { t } = useTranslation(['pots', 'errors']);
   const navigation = useNavigation();
-  const { state } = useAccount();
+  const state = useAccount((account) => account.state);
 
   return (
     <>
@@ -59,7 +60,9 @@ export function HomeScreen(): ReactNode {
 
 function PotGrid(): ReactNode {
   const navigation = useNavigation();
-  const { pots, card, state } = useAccount();
+  const pots = useAccount((account) => account.pots);
+  const card = useAccount((account) => account.card);
+  const state = useAccount((account) => account.state);
   const cell = useIsTextLarge() ? styles.wholeCell : styles.halfCell;
   const shown = useTopFirst(pots);
 

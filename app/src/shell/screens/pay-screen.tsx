@@ -1,12 +1,12 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useIsOffline } from '../../api/overview.ts';
+import { useIsOffline } from '../../api/account.ts';
+import { useAwaitedText } from '../../features/topups/awaited-topups.tsx';
 import { Badge, Tile } from '../../ui/badge.tsx';
 import { Card, Section } from '../../ui/card.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Screen, TabTitle } from '../../ui/screen.tsx';
-import { useAwaitedText } from '../../features/topups/awaited-topups.tsx';
 
 export function PayScreen(): ReactNode {
   const { t } = useTranslation(['payments', 'ideal', 'payees', 'pots', 'topups', 'ui']);

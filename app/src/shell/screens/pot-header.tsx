@@ -3,8 +3,12 @@ import { StackActions, useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
+import { useAccount, useIsOffline } from '../../api/account.ts';
 import { useCardLink } from '../../api/card.ts';
-import { useAccount, useIsOffline } from '../../api/overview.ts';
+import { useLinkEnd } from '../../features/cards/link-end.tsx';
+import { TargetProgress } from '../../features/pots/pot-face.tsx';
+import { useLockText } from '../../features/pots/use-lock-text.ts';
+import { useRestText } from '../../features/saving/use-rest-text.ts';
 import { Amount } from '../../ui/amount.tsx';
 import { Pill } from '../../ui/badge.tsx';
 import { Button, IconButton } from '../../ui/button.tsx';
@@ -12,9 +16,6 @@ import { ErrorNotice } from '../../ui/notice.tsx';
 import { Hero, TopBar } from '../../ui/screen.tsx';
 import { Inline, Stack } from '../../ui/stack.tsx';
 import { gradients, size } from '../../ui/theme.ts';
-import { useLinkEnd } from '../../features/cards/link-end.tsx';
-import { TargetProgress } from '../../features/pots/pot-face.tsx';
-import { useLockText, useRestText } from '../../features/pots/wording.ts';
 
 export function PotBar({ pot }: { pot: Pot }): ReactNode {
   const { t } = useTranslation('pots');
@@ -42,7 +43,8 @@ export function PotHeader({ pot }: { pot: Pot }): ReactNode {
   const { t } = useTranslation(['pots', 'cards']);
   const lockText = useLockText();
   const linkEnd = useLinkEnd();
-  const { card, state } = useAccount();
+  const card = useAccount((account) => account.card);
+  const state = useAccount((account) => account.state);
 
   return (
     <Hero gradient={pot.colour} isBelowBar>
@@ -72,7 +74,7 @@ function PotActions({ pot: { id: potId, lock } }: { pot: Pot }): ReactNode {
     isDisabled: isOffline || lock !== null,
   } as const;
 
-  const { card } = useAccount();
+  const card = useAccount((account) => account.card);
   const link = useCardLink();
 
   function linkCard(): void {

@@ -1,21 +1,22 @@
-import { useState, type ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { useAccount } from '../../api/overview.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
-import { EmptyState } from '../../ui/message.tsx';
-import { Screen, StatusBarBacking, TopBar } from '../../ui/screen.tsx';
-import { Stack } from '../../ui/stack.tsx';
-import { size } from '../../ui/theme.ts';
+import { useAccount } from '../../api/account.ts';
 import { TransactionList } from '../../features/activity/transaction-list.tsx';
 import { GoalCard } from '../../features/saving/goal-card.tsx';
 import { TargetDateSheet } from '../../features/saving/target-date-sheet.tsx';
 import { WaysToSave } from '../../features/saving/ways-to-save.tsx';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
+import { EmptyState } from '../../ui/message.tsx';
+import { Screen, StatusBarBacking, TopBar } from '../../ui/screen.tsx';
+import { Stack } from '../../ui/stack.tsx';
+import { size } from '../../ui/theme.ts';
 import { PotBar, PotHeader } from './pot-header.tsx';
 
-export function PotScreen({ route }: ScreenProps<'Pot'>): ReactNode {
+export function PotScreen({ route }: ScreenProps<AccountRoutes, 'Pot'>): ReactNode {
   const { t } = useTranslation(['pots', 'activity', 'errors']);
-  const { pots, state } = useAccount();
+  const pots = useAccount((account) => account.pots);
+  const state = useAccount((account) => account.state);
   const pot = pots.find(({ id }) => id === route.params.potId);
   const [isSettingDate, setIsSettingDate] = useState(false);
 

@@ -2,16 +2,16 @@ import { fullName } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useAccount } from '../../api/overview.ts';
+import { useAccount } from '../../api/account.ts';
 import { useProfile } from '../../api/profile.ts';
+import { LogOutButton } from '../../features/auth/log-out-button.tsx';
+import { PromotionList } from '../../features/promotions/promotion-list.tsx';
 import { useFormat } from '../../i18n/format.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Card, Section } from '../../ui/card.tsx';
 import { Icon } from '../../ui/icon.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Screen, TabTitle } from '../../ui/screen.tsx';
-import { LogOutButton } from '../../features/auth/log-out-button.tsx';
-import { PromotionList } from '../../features/promotions/promotion-list.tsx';
 import { Settings } from './settings.tsx';
 
 const COMING_SOON = ['directDebits', 'periodic', 'notifications'] as const;
@@ -20,7 +20,9 @@ export function ProfileScreen(): ReactNode {
   const { t } = useTranslation(['profile', 'interest', 'security', 'ui']);
   const { percent, roundMoney } = useFormat();
   const navigation = useNavigation();
-  const { rate, state, dailyLimit } = useAccount();
+  const rate = useAccount((account) => account.rate);
+  const state = useAccount((account) => account.state);
+  const limitCents = useAccount(({ dailyLimit }) => dailyLimit.limitCents);
 
   const customer = useProfile().data?.customer;
   const name = customer ? fullName(customer) : '';
@@ -54,7 +56,7 @@ export function ProfileScreen(): ReactNode {
           <Row
             leading={<Badge icon="limit" />}
             title={t('dailyLimit')}
-            subtitle={roundMoney(dailyLimit.limitCents)}
+            subtitle={roundMoney(limitCents)}
             onPress={() => navigation.navigate('DailyLimit')}
           />
         )}

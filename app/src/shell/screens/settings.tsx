@@ -1,17 +1,17 @@
-import { languages, type Language } from '@pots/contract';
+import { type Language, languages } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
 import { useQuery } from '@tanstack/react-query';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useIsOffline } from '../../api/overview.ts';
+import { useIsOffline } from '../../api/account.ts';
+import { BiometricsSwitch } from '../../features/auth/passcode/biometrics-switch.tsx';
+import { NotificationSwitch } from '../../features/notifications/notification-switch.tsx';
 import { useFormat } from '../../i18n/format.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Card } from '../../ui/card.tsx';
 import { Picker } from '../../ui/picker.tsx';
 import { Row } from '../../ui/row.tsx';
-import { NotificationSwitch } from '../../features/notifications/notification-switch.tsx';
-import { BiometricsSwitch } from '../../features/auth/passcode/biometrics-switch.tsx';
 
 // Each in its own words, for someone who cannot read the current one.
 const LANGUAGE_NAMES: Record<Language, string> = { en: 'English', nl: 'Nederlands' };

@@ -1,8 +1,9 @@
 import { useFocusEffect } from '@react-navigation/native';
-import { useCallback, type ReactNode } from 'react';
+import { type ReactNode, useCallback } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import { PotFace } from '../../features/pots/pot-face.tsx';
+import type { ScreenProps, SignedOutRoutes } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
 import { Hero, useEdges } from '../../ui/screen.tsx';
@@ -10,7 +11,6 @@ import { Middle, Stack } from '../../ui/stack.tsx';
 import { TextScaleContext, useTextScale } from '../../ui/text-scale.ts';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
-import { PotFace } from '../../features/pots/pot-face.tsx';
 
 const PICTURE = { width: 318, height: 310 };
 const HEIGHT_OF_THE_REST = 410;
@@ -46,7 +46,7 @@ const PICTURED_POTS = [
   },
 ] as const;
 
-export function WelcomeScreen({ navigation }: ScreenProps<'Welcome'>): ReactNode {
+export function WelcomeScreen({ navigation }: ScreenProps<SignedOutRoutes, 'Welcome'>): ReactNode {
   const { t } = useTranslation('auth');
   const room = useWindowDimensions().height - HEIGHT_OF_THE_REST * useTextScale();
   const scale = Math.min(1, room / PICTURE.height);

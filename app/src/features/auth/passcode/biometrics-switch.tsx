@@ -1,13 +1,13 @@
 import type { SigningKey } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useIsOffline } from '../../../api/overview.ts';
-import { useAction } from '../../../ui/use-action.ts';
+import { useIsOffline } from '../../../api/account.ts';
 import type { BiometricKind } from '../../../device/device.ts';
 import { useSecrets, useSession } from '../../../session/use-session.ts';
 import { Badge } from '../../../ui/badge.tsx';
 import { ErrorNotice } from '../../../ui/notice.tsx';
 import { SwitchRow } from '../../../ui/switch-row.tsx';
+import { useAction } from '../../../ui/use-action.ts';
 import { disableBiometrics, enableBiometrics } from './biometrics.ts';
 import { useConfirmation } from './use-confirmation.tsx';
 

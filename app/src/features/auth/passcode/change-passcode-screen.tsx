@@ -1,18 +1,20 @@
 import { limits, type SigningKey } from '@pots/contract';
-import { use, useState, type ReactNode } from 'react';
+import { type ReactNode, use, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import type { ScreenProps } from '../../../navigation/routes.ts';
+import type { AccountRoutes, ScreenProps } from '../../../navigation/routes.ts';
 import { useSession } from '../../../session/use-session.ts';
 import { Button } from '../../../ui/button.tsx';
+import { IsCoveredContext } from '../../../ui/cover.ts';
 import { Headline } from '../../../ui/message.tsx';
 import { NewDigitsPad } from '../../../ui/new-digits-pad.tsx';
 import { Screen, TopBar } from '../../../ui/screen.tsx';
-import { IsCoveredContext } from '../../../ui/cover.ts';
 import { Text } from '../../../ui/text.tsx';
 import { PasscodePrompt } from './passcode-prompt.tsx';
-import { changePasscode, isSamePasscode, type ChangeOutcome } from './passcode.ts';
+import { type ChangeOutcome, changePasscode, isSamePasscode } from './passcode.ts';
 
-export function ChangePasscodeScreen({ navigation }: ScreenProps<'ChangePasscode'>): ReactNode {
+export function ChangePasscodeScreen({
+  navigation,
+}: ScreenProps<AccountRoutes, 'ChangePasscode'>): ReactNode {
   const { t } = useTranslation(['passcode', 'ui']);
   const session = useSession();
   const [currentKey, setCurrentKey] = useState<SigningKey>();

@@ -1,6 +1,6 @@
 import type { SigningKey } from '@pots/contract';
 import type { ReactNode } from 'react';
-import { useIsOffline } from '../../../api/overview.ts';
+import { useIsOffline } from '../../../api/account.ts';
 import { Button, type ButtonProps } from '../../../ui/button.tsx';
 import { useConfirmation } from './use-confirmation.tsx';
 

@@ -1,22 +1,8 @@
-import { dayOf, type Pot } from '@pots/contract';
+import type { Pot } from '@pots/contract';
 import { useTranslation } from 'react-i18next';
-import { useToday } from '../../api/overview.ts';
+import { useToday } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
-import { neededEachMonth, planOf } from '../saving/plan.ts';
-
-/** Words a lock by when it ends. */
-export function useLockText(): (lock: NonNullable<Pot['lock']>) => string {
-  const { t } = useTranslation('pots');
-  const format = useFormat();
-  const today = useToday();
-
-  return ({ until, opensAt, isOpeningEarly }) => {
-    if (!isOpeningEarly) return t('lockedUntil', { date: format.nearDate(until, today) });
-
-    const moment = new Date(opensAt);
-    return t('opensAt', { date: format.nearDate(dayOf(moment), today), time: format.time(moment) });
-  };
-}
+import { neededEachMonth, planOf } from './plan.ts';
 
 /** What is left to save: by the month while a target date lies ahead, and otherwise in all. */
 export function useRestText(pot: Pot): string {

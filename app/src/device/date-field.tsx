@@ -1,16 +1,17 @@
 import type { Day } from '@pots/contract';
-import { useState, type ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useToday } from '../api/overview.ts';
 import { useFormat } from '../i18n/format.ts';
-import { useSession } from '../session/use-session.ts';
-import { Chip } from './button.tsx';
-import { ChoiceBox } from './select-field.tsx';
-import { Inline } from './stack.tsx';
+import { Chip } from '../ui/button.tsx';
+import { ChoiceBox } from '../ui/select-field.tsx';
+import { Inline } from '../ui/stack.tsx';
+import { useDevice } from './use-device.ts';
 
 export interface DateFieldProps {
   label: string;
   value: Day | null | undefined;
+  /** Where the calendar opens while there is no value. */
+  today: Day;
   first?: Day;
   last?: Day;
   /** Likely days, each one tap away. */
@@ -22,14 +23,14 @@ export interface DateFieldProps {
 export function DateField({
   label,
   value,
+  today,
   shortcuts = [],
   onChange,
   ...range
 }: DateFieldProps): ReactNode {
   const { t } = useTranslation();
   const { date } = useFormat();
-  const { device } = useSession();
-  const today = useToday();
+  const device = useDevice();
   const [isOpen, setIsOpen] = useState(false);
   const offered = shortcuts.filter(({ day }) => within(range, day) === day);
 

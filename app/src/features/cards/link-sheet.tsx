@@ -1,37 +1,15 @@
 import type { Card as DebitCard } from '@pots/contract';
-import { useState, type ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useCardLink } from '../../api/card.ts';
-import { useToday } from '../../api/overview.ts';
+import { useToday } from '../../api/account.ts';
 import { Card } from '../../ui/card.tsx';
-import { ErrorNotice } from '../../ui/notice.tsx';
 import { OptionList } from '../../ui/picker.tsx';
 import { Sheet } from '../../ui/sheet.tsx';
 import { SwitchRow } from '../../ui/switch-row.tsx';
+import { LinkedPotChoice } from '../pots/linked-pot-choice.tsx';
 import { usePotOptions } from '../pots/pot-choice.tsx';
-import { LinkButton, type Link } from './link-button.tsx';
+import { type Link, LinkButton } from './link-button.tsx';
 import { LastDayField, nextSunday } from './link-end.tsx';
-
-interface Props {
-  card: DebitCard;
-  onLinked?: () => void;
-}
-
-/** The pots, with a tick at the one that the card pays from. Choosing another links that one. */
-export function LinkChoice({ card, onLinked }: Props): ReactNode {
-  const link = useCardLink();
-
-  return (
-    <>
-      <ErrorNotice error={link.error} />
-      <OptionList
-        options={usePotOptions('from')}
-        value={card.linkedPotId}
-        onChange={(potId) => link.mutate({ cardId: card.id, potId }, { onSuccess: onLinked })}
-      />
-    </>
-  );
-}
 
 /** One tap links a pot. A link with a last day has several parts, which wait for one button. */
 export function LinkSheet({ card, onClose }: { card: DebitCard; onClose: () => void }): ReactNode {
@@ -60,7 +38,7 @@ export function LinkSheet({ card, onClose }: { card: DebitCard; onClose: () => v
       {draft ? (
         <OptionList options={options} value={draft.potId} onChange={(potId) => edit({ potId })} />
       ) : (
-        <LinkChoice card={card} onLinked={onClose} />
+        <LinkedPotChoice card={card} onLinked={onClose} />
       )}
     </Sheet>
   );

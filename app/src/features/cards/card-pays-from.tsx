@@ -1,11 +1,10 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { potOrMain, useAccount } from '../../api/overview.ts';
+import { useAccount, usePotOrMain } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Tile } from '../../ui/badge.tsx';
 import { Card } from '../../ui/card.tsx';
-import { Notice } from '../../ui/notice.tsx';
 import { Row } from '../../ui/row.tsx';
 import { useLinkEnd } from './link-end.tsx';
 
@@ -13,13 +12,12 @@ export function CardPaysFrom(): ReactNode {
   const { t } = useTranslation('cards');
   const { money } = useFormat();
   const navigation = useNavigation();
-  const account = useAccount();
+  const card = useAccount((account) => account.card);
+  const pot = usePotOrMain(card?.linkedPotId);
   const linkEnd = useLinkEnd();
 
-  const { card } = account;
   if (!card || card.state === 'blocked') return null;
 
-  const pot = potOrMain(account, card.linkedPotId);
   const status =
     card.state === 'active'
       ? t('available', { amount: money(pot.balanceCents) })
@@ -34,22 +32,5 @@ export function CardPaysFrom(): ReactNode {
         onPress={() => navigation.navigate('Tabs', { screen: 'Card' })}
       />
     </Card>
-  );
-}
-
-export function DebtNotice(): ReactNode {
-  const { t } = useTranslation('cards', { keyPrefix: 'debt' });
-  const { money } = useFormat();
-  const navigation = useNavigation();
-  const { owedCents } = useAccount();
-
-  if (owedCents === 0) return null;
-
-  return (
-    <Notice
-      title={t('title', { amount: money(owedCents) })}
-      text={t('text')}
-      action={{ label: t('repay'), onPress: () => navigation.navigate('Repay') }}
-    />
   );
 }

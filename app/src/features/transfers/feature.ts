@@ -1,0 +1,20 @@
+import type { Input } from '@pots/contract';
+import type { Feature } from '../feature.ts';
+import { ReviewTransferScreen } from './review-transfer-screen.tsx';
+import * as texts from './texts.ts';
+import { TransferScreen } from './transfer-screen.tsx';
+
+declare module '../../navigation/routes.ts' {
+  interface AccountRoutes {
+    Transfer: Partial<AccountRoutes['ReviewTransfer']> | undefined;
+    ReviewTransfer: Omit<Input<'transfer'>, 'idempotencyKey'>;
+  }
+}
+
+export const transfers = {
+  texts: { transfers: texts },
+  accountScreens: {
+    Transfer: { component: TransferScreen, slidesUp: true },
+    ReviewTransfer: { component: ReviewTransferScreen },
+  },
+} satisfies Feature;
