@@ -2,7 +2,7 @@ import type { ConfigContext, ExpoConfig } from 'expo/config';
 
 // What both stores accept: Apple allows no underscore, and Google no hyphen.
 const IDENTIFIER = /^[a-z][a-z\d]*(?:\.[a-z][a-z\d]*)+$/iu;
-const VERSION = /^\d+\.\d+\.\d+$/u;
+const VERSION = /^\d{1,4}\.\d{1,4}\.\d{1,4}$/u;
 const BUILD_NUMBER = /^[1-9]\d{0,8}$/u;
 const HTTPS_ADDRESS = /^https:\/\/[^\s/]\S*$/iu;
 

@@ -17,6 +17,9 @@ const COLLECTED = [
   'OtherDataTypes',
 ];
 
+/** Sent without anything that says whose it is. */
+const ANONYMOUS = ['CrashData'];
+
 /** Apple's codes for why React Native and Expo's modules call these APIs. */
 const REASONS = {
   DiskSpace: 'E174.1',
@@ -29,9 +32,9 @@ export default function withPrivacyManifest(config: ExpoConfig): ExpoConfig {
   const privacyManifests = {
     NSPrivacyTracking: false,
 
-    NSPrivacyCollectedDataTypes: COLLECTED.map((type) => ({
+    NSPrivacyCollectedDataTypes: [...COLLECTED, ...ANONYMOUS].map((type) => ({
       NSPrivacyCollectedDataType: `NSPrivacyCollectedDataType${type}`,
-      NSPrivacyCollectedDataTypeLinked: true,
+      NSPrivacyCollectedDataTypeLinked: !ANONYMOUS.includes(type),
       NSPrivacyCollectedDataTypeTracking: false,
       NSPrivacyCollectedDataTypePurposes: ['NSPrivacyCollectedDataTypePurposeAppFunctionality'],
     })),

@@ -22,6 +22,7 @@ jest.mock('expo-image-manipulator', () => ({
 // React Native has it, and its Jest preset does not.
 Object.assign(globalThis, { requestIdleCallback: (task: () => void) => setTimeout(task) });
 
+jest.mock('expo-application', () => ({ nativeApplicationVersion: '1.2.0' }));
 jest.mock('expo-notifications', () => ({}));
 jest.mock('expo-network', () => ({ addNetworkStateListener: () => ({ remove() {} }) }));
 

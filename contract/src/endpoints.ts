@@ -3,6 +3,7 @@ import { activityEndpoints } from './activity/endpoints.ts';
 import { authEndpoints } from './auth/endpoints.ts';
 import { cardEndpoints } from './cards/endpoints.ts';
 import { closingEndpoints } from './closing/endpoints.ts';
+import { crashEndpoints } from './crashes/endpoints.ts';
 import { dailyLimitEndpoints } from './daily-limit/endpoints.ts';
 import { idealEndpoints } from './ideal/endpoints.ts';
 import { interestEndpoints } from './interest/endpoints.ts';
@@ -40,6 +41,7 @@ export const endpoints = {
   ...profileEndpoints,
   ...promotionEndpoints,
   ...notificationEndpoints,
+  ...crashEndpoints,
 };
 
 export type Endpoints = typeof endpoints;

@@ -47,8 +47,15 @@ export {
   type Input,
   type Output,
 } from './endpoints.ts';
-export { NoAnswer, problemSchema, Refusal, type RefusalCode } from './refusals.ts';
+export {
+  NoAnswer,
+  problemSchema,
+  receivedCodeSchema,
+  Refusal,
+  type RefusalCode,
+} from './refusals.ts';
 
+export { APP_VERSION_HEADER, appVersionSchema, isOlderVersion } from './client/app-version.ts';
 export { createClient, type Client } from './client/client.ts';
 export { TurnedAway } from './client/proxy-answers.ts';
 export { encodeRequest } from './client/send.ts';
@@ -92,6 +99,7 @@ export {
 } from './cards/card.ts';
 export { opensInTime, returnsTo } from './cards/link.ts';
 export type { LooseEnds } from './closing/endpoints.ts';
+export { traceOf, type CrashReport } from './crashes/report.ts';
 export type { DailyLimit, NewPhoneLimit } from './daily-limit/endpoints.ts';
 export type { IdealRequest } from './ideal/endpoints.ts';
 export { parseIdealLink } from './ideal/link.ts';

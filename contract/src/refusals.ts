@@ -5,6 +5,7 @@ const refusals = {
   invalid_request: [400, 'The request is not valid'],
   request_too_large: [413, 'A JSON body is at most 64 KB'],
   not_found: [404, 'Not found'],
+  app_outdated: [400, 'This version of the app is no longer served: update it'],
 
   unauthenticated: [401, 'The access token is missing, expired or revoked'],
   invalid_credentials: [401, 'The e-mail address or the password is wrong'],
@@ -86,11 +87,18 @@ const refusals = {
   ideal_unavailable: [503, 'iDEAL is unavailable'],
   topup_unavailable: [503, 'Top-up unavailable'],
   transfers_unavailable: [503, 'Transfers to other banks are unavailable'],
+
+  // Never on the wire: the client puts it in place of a code from a newer server.
+  unknown_refusal: [422, 'Refused for a reason that this client does not know'],
 } as const satisfies Record<string, readonly [status: number, title: string]>;
 
 export type RefusalCode = keyof typeof refusals;
 
-export const refusalCodeSchema = z.enum(Object.keys(refusals) as RefusalCode[]);
+const wireCodes = Object.keys(refusals).filter((code) => code !== 'unknown_refusal');
+export const refusalCodeSchema = z.enum(wireCodes as RefusalCode[]);
+
+/** A code as a client reads it. */
+export const receivedCodeSchema = z.string().pipe(refusalCodeSchema.catch('unknown_refusal'));
 
 const fieldErrorSchema = z.object({ field: z.string(), detail: z.string() });
 export type FieldError = z.output<typeof fieldErrorSchema>;

@@ -1,3 +1,4 @@
+import app from '@pots/app/app.json';
 import type { Biometrics, Device, Links, Push } from '@pots/app/src/device/device.ts';
 import { useSyncExternalStore } from 'react';
 import { CameraWithSpecimen } from './camera-with-specimen.tsx';
@@ -76,6 +77,8 @@ function onResize(listener: () => void): () => void {
 
 /** Stands in for a phone. Its "keychain" is plain local storage, so it is for development only. */
 export const browser: Device = {
+  platform: 'web',
+  appVersion: app.expo.version,
   model: 'Sandbox phone',
   useTextScale: () => useSyncExternalStore(onResize, readTextScale),
 
@@ -107,8 +110,18 @@ export const browser: Device = {
       ['OK'],
     );
   },
+  openStore: () => void openSystemDialog('A phone would open its app store.', ['OK']),
   openCheckout: openBrowserSheet,
   openWebsite: (url) => void openBrowserSheet(url),
+
+  onUncaughtError(listener) {
+    const listening = new AbortController();
+    const { signal } = listening;
+
+    addEventListener('error', (event) => void listener(event.error), { signal });
+    addEventListener('unhandledrejection', (event) => void listener(event.reason), { signal });
+    return () => listening.abort();
+  },
 
   // Safari has no requestIdleCallback.
   whenIdle: (task) => void setTimeout(task, 1000),

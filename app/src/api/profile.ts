@@ -1,8 +1,8 @@
-import type { Language, Profile } from '@pots/contract';
+import type { Customer, Language, Profile } from '@pots/contract';
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
-import { useSession } from '../session/use-session.ts';
 import type { Api } from '../session/api.ts';
-import { useAction, type Action } from '../ui/use-action.ts';
+import { useSession } from '../session/use-session.ts';
+import { type Action, useAction } from '../ui/use-action.ts';
 
 const PROFILE = ['profile'];
 const REVIEW_POLL_MS = 2000;
@@ -14,9 +14,12 @@ export function useProfile(): UseQueryResult<Profile> {
     queryKey: PROFILE,
     queryFn: () => api.profile(),
     staleTime: REVIEW_POLL_MS,
-    refetchInterval: ({ state }) =>
-      state.data?.customer?.kycState === 'pending_review' && REVIEW_POLL_MS,
+    refetchInterval: ({ state }) => isUnderReview(state.data?.customer) && REVIEW_POLL_MS,
   });
+}
+
+function isUnderReview(customer: Customer | null | undefined): boolean {
+  return Boolean(customer && customer.kycState !== 'approved' && customer.kycState !== 'rejected');
 }
 
 /** For a request that answers with the new profile. */

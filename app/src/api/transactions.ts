@@ -87,8 +87,14 @@ export function useTransaction(transactionId: string | undefined): UseQueryResul
     queryKey: [TRANSACTIONS, transactionId],
     queryFn: transactionId ? () => api.getTransaction({ transactionId }) : skipToken,
     select: useNamePots()<Transaction>,
-    refetchInterval: ({ state }) => state.data?.state === 'pending' && PENDING_POLL_MS,
+    refetchInterval: ({ state }) =>
+      state.data !== undefined && !hasConcluded(state.data) && PENDING_POLL_MS,
   });
+}
+
+/** False for a state from a newer server too. */
+export function hasConcluded({ state }: Transaction): boolean {
+  return state === 'booked' || state === 'failed' || state === 'reversed';
 }
 
 /** So that its own screen opens without loading. */

@@ -1,4 +1,4 @@
-import type { Day, Input, PhotoKind } from '@pots/contract';
+import type { CrashReport, Day, Input, PhotoKind } from '@pots/contract';
 import type { ComponentType } from 'react';
 
 export interface KeyValueStore {
@@ -56,6 +56,9 @@ export interface SharedFile {
 
 /** What only a phone can do. An entry point hands it in. */
 export interface Device {
+  platform: CrashReport['platform'];
+  /** Of the installed app, such as "1.2.0". */
+  appVersion: string;
   /** Such as "Pixel 9", by which the customer tells their phones apart. */
   model: string | undefined;
   /** A hook for the text size that the owner has chosen, where 1 is the usual one. */
@@ -83,11 +86,15 @@ export interface Device {
   forgetSharedFiles(): void;
 
   openSettings(): void;
+  /** Leaves the app for its page in the phone's store. */
+  openStore(): void;
   /** Resolves when the page reaches `returnUrl`, or is closed. */
   openCheckout(url: string, returnUrl: string): Promise<void>;
   /** Leaves the app for the phone's browser. */
   openWebsite(url: string): void;
 
+  /** A fatal error waits briefly for the listener before it ends the app. Returns how to stop. */
+  onUncaughtError(listener: (error: unknown) => Promise<void>): () => void;
   whenIdle(task: () => void): void;
   hideInAppSwitcher(): void;
   buzz(feeling: 'success' | 'error'): void;

@@ -1,4 +1,5 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
+import { applicationId, nativeApplicationVersion } from 'expo-application';
 import { modelName } from 'expo-device';
 import { Directory, File, Paths } from 'expo-file-system';
 import { notificationAsync, NotificationFeedbackType } from 'expo-haptics';
@@ -15,6 +16,7 @@ import { biometrics, keychain } from './keychain.ts';
 import { links } from './links.ts';
 import { readShrunkPhoto } from './photos.ts';
 import { push } from './push.ts';
+import { onUncaughtError } from './uncaught-errors.ts';
 
 const FEEDBACK = {
   success: NotificationFeedbackType.Success,
@@ -25,6 +27,11 @@ const FEEDBACK = {
 const PHOTO_FOLDERS = ['Camera', 'ImageManipulator'];
 const SHARED_FOLDER = 'Shared';
 
+const STORE_URL =
+  Platform.OS === 'ios'
+    ? (process.env.EXPO_PUBLIC_APP_STORE_URL ?? 'https://apps.apple.com')
+    : `https://play.google.com/store/apps/details?id=${applicationId}`;
+
 function deleteFromCache(name: string): void {
   const folder = new Directory(Paths.cache, name);
   if (folder.exists) folder.delete();
@@ -32,6 +39,8 @@ function deleteFromCache(name: string): void {
 
 /** The real modules of iOS and Android. */
 export const phone: Device = {
+  platform: Platform.OS === 'ios' ? 'ios' : 'android',
+  appVersion: nativeApplicationVersion ?? '0.0.0',
   model: modelName ?? undefined,
   useTextScale: () => useWindowDimensions().fontScale,
 
@@ -58,6 +67,7 @@ export const phone: Device = {
   forgetSharedFiles: () => deleteFromCache(SHARED_FOLDER),
 
   openSettings: () => void Linking.openSettings(),
+  openStore: () => void Linking.openURL(STORE_URL),
   openWebsite: (url) => void Linking.openURL(url),
 
   async openCheckout(url, returnUrl) {
@@ -74,6 +84,7 @@ export const phone: Device = {
     }
   },
 
+  onUncaughtError,
   whenIdle: (task) => void requestIdleCallback(task),
 
   hideInAppSwitcher() {

@@ -1,9 +1,10 @@
 import { createClient, type Tokens } from '@pots/contract';
 import type { QueryClient } from '@tanstack/react-query';
-import { createApi, type Api } from './api.ts';
-import { createQueryClient } from './query-client.ts';
+import { createStore, type StoreApi } from 'zustand';
 import type { Device } from '../device/device.ts';
+import { type Api, createApi } from './api.ts';
 import { keepForOffline } from './offline-cache.ts';
+import { createQueryClient } from './query-client.ts';
 import { openVault, type Vault } from './vault.ts';
 
 type Interruption = 'forgotPasscode' | 'tooManyTries' | 'signedOutByBank';
@@ -20,6 +21,8 @@ export interface Session {
   vault: Vault;
   api: Api;
   queryClient: QueryClient;
+  /** True once the server has refused this version of the app. */
+  isOutdated: StoreApi<boolean>;
   /** Why the session before this one ended. */
   lastEnding: Ending | undefined;
   end: (ending: Ending) => void;
@@ -42,11 +45,16 @@ export async function openSession(options: SessionOptions): Promise<Session> {
   const queryClient = createQueryClient();
   const wipeCache = await keepForOffline(queryClient, device.storage, vault);
 
-  const client = createClient(apiUrl, {
-    tokens: () => tokensOf(vault),
-    saveTokens: (tokens) => vault.save({ tokens }),
-    onSignedOut: () => end('signedOutByBank'),
-  });
+  const isOutdated = createStore(() => false);
+  const client = createClient(
+    apiUrl,
+    {
+      tokens: () => tokensOf(vault),
+      saveTokens: (tokens) => vault.save({ tokens }),
+      onSignedOut: () => end('signedOutByBank'),
+    },
+    { version: device.appVersion, onOutdated: () => isOutdated.setState(true) },
+  );
   const api = createApi(client);
 
   function end(ending: Ending): void {
@@ -62,7 +70,7 @@ export async function openSession(options: SessionOptions): Promise<Session> {
     onEnd(wiped.then(() => openSession({ ...options, lastEnding: ending })));
   }
 
-  return { device, vault, api, queryClient, lastEnding, end };
+  return { device, vault, api, queryClient, isOutdated, lastEnding, end };
 }
 
 export function tokensOf(vault: Vault): Tokens {

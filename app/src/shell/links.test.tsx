@@ -59,7 +59,7 @@ async function relaunchWith(order: string) {
 }
 
 async function step(change: () => unknown) {
-  await act(async () => void (await change()));
+  await act(async () => change());
   await pass(1);
 }
 

@@ -12,8 +12,10 @@ import { Button } from '../ui/button.tsx';
 import { useAreFontsReady } from '../ui/fonts.ts';
 import { Headline } from '../ui/message.tsx';
 import { Screen } from '../ui/screen.tsx';
+import { createCrashReporter } from './crash-reporter.ts';
 import { Gate } from './gate.tsx';
 import { namespaces } from './texts.ts';
+import { UnlessOutdated } from './unless-outdated.tsx';
 
 interface Props {
   device: Device;
@@ -26,10 +28,19 @@ export function Root({ device, apiUrl }: Props): ReactNode {
   const areFontsReady = useAreFontsReady();
   const { useTextScale } = device;
 
+  const [reportCrash] = useState(() => createCrashReporter(device, apiUrl));
+  useEffect(
+    () => device.onUncaughtError((error) => reportCrash('uncaught', error)),
+    [device, reportCrash],
+  );
+
   return (
     <I18nextProvider i18n={i18n}>
       <AppFrame textScale={useTextScale()}>
-        <ErrorBoundary fallbackRender={(crash) => areFontsReady && <CrashScreen {...crash} />}>
+        <ErrorBoundary
+          onError={(error) => void reportCrash('render', error)}
+          fallbackRender={(crash) => areFontsReady && <CrashScreen {...crash} />}
+        >
           <DeviceContext value={device}>
             <SessionProvider device={device} apiUrl={apiUrl}>
               <PaymentLinks>{areFontsReady && <Screens device={device} />}</PaymentLinks>
@@ -45,7 +56,11 @@ function Screens({ device }: { device: Device }): ReactNode {
   useEffect(() => device.hideInAppSwitcher(), [device]);
   useEffect(() => SplashScreen.hide(), []);
 
-  return <Gate />;
+  return (
+    <UnlessOutdated>
+      <Gate />
+    </UnlessOutdated>
+  );
 }
 
 function CrashScreen({ resetErrorBoundary }: FallbackProps): ReactNode {

@@ -19,6 +19,7 @@ beforeEach(() => {
   jest.useFakeTimers();
   jest.mocked(SplashScreen.hide).mockClear();
   jest.mocked(useFonts).mockReturnValue([true, null]);
+  jest.spyOn(globalThis, 'fetch').mockClear().mockRejectedValue(new Error('Offline'));
   // React reports each error that the crash screen catches.
   jest.spyOn(console, 'error').mockImplementation(() => {});
 });
@@ -26,7 +27,7 @@ afterEach(() => void jest.useRealTimers());
 
 const pass = (seconds: number) => act(() => jest.advanceTimersByTimeAsync(seconds * 1000));
 
-/** Nobody is signed in, so the app sends no request. */
+/** Nobody is signed in, so the app sends only crash reports. */
 async function start(faults: Partial<Device> = {}) {
   await render(<Root device={{ ...phone, ...faults }} apiUrl="https://api.pots.example" />);
   await pass(1);
@@ -65,6 +66,40 @@ test.each<[string, Partial<Device>]>([
   await start(faults);
 
   expectScreenWith('Try again');
+});
+
+const reports = () => jest.mocked(fetch).mock.calls.map(([, { body }]) => JSON.parse(body));
+
+test('a render error is reported without its message', async () => {
+  await start({ hideInAppSwitcher: throws });
+
+  expect(reports()).toEqual([
+    {
+      appVersion: '1.2.0',
+      platform: phone.platform,
+      source: 'render',
+      errorName: 'Error',
+      frames: expect.arrayContaining([{ line: expect.any(Number), column: expect.any(Number) }]),
+    },
+  ]);
+});
+
+test('an uncaught error is reported once, and reaches the phone even if the report hangs', async () => {
+  const usual = jest.fn();
+  ErrorUtils.setGlobalHandler(usual);
+  jest.mocked(fetch).mockImplementation(never);
+  await start();
+
+  const error = new TypeError('Anna de Vries');
+  ErrorUtils.getGlobalHandler()(error, true);
+  ErrorUtils.getGlobalHandler()(error, true);
+  await pass(2);
+
+  expect(reports()).toMatchObject([{ source: 'uncaught', errorName: 'TypeError' }]);
+  expect(usual.mock.calls).toEqual([
+    [error, true],
+    [error, true],
+  ]);
 });
 
 test('a keychain that never answers ends in the error screen, and trying again recovers', async () => {

@@ -1,7 +1,7 @@
 import { LinearGradient } from 'expo-linear-gradient';
 import type { ReactNode } from 'react';
 import type { ViewProps } from 'react-native';
-import { gradients, type GradientName } from './theme.ts';
+import { gradientOf, type GradientName } from './theme.ts';
 
 interface Props extends ViewProps {
   name: GradientName;
@@ -13,6 +13,6 @@ export function Gradient({ name, isUpright, ...props }: Props): ReactNode {
   const left = isUpright ? 0.5 : 0.2;
 
   return (
-    <LinearGradient colors={gradients[name]} start={[left, 0]} end={[1 - left, 1]} {...props} />
+    <LinearGradient colors={gradientOf(name)} start={[left, 0]} end={[1 - left, 1]} {...props} />
   );
 }

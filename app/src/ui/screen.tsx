@@ -12,7 +12,7 @@ import { Gradient } from './gradient.tsx';
 import { Inline, Stack } from './stack.tsx';
 import { useIsTextLarge } from './text-scale.ts';
 import { Text } from './text.tsx';
-import { gradients, size, useColours, type Colour, type GradientName } from './theme.ts';
+import { gradientOf, size, useColours, type Colour, type GradientName } from './theme.ts';
 
 /** The room that keeps content clear of the status bar and the home bar. */
 export function useEdges(): { top: number; bottom: number } {
@@ -168,7 +168,7 @@ export function Intro({ title, text }: { title: string; text: string }): ReactNo
 
 /** Stays above a hero that scrolls, so that nothing passes under the status bar's clock. */
 export function StatusBarBacking({ gradient }: { gradient: GradientName }): ReactNode {
-  return <View style={{ height: useEdges().top, backgroundColor: gradients[gradient][0] }} />;
+  return <View style={{ height: useEdges().top, backgroundColor: gradientOf(gradient)[0] }} />;
 }
 
 /** A coloured header that runs on under the status bar. */

@@ -21,6 +21,12 @@ export const en = {
   crashTitle: 'Something went wrong',
   crashText: 'This is a fault in the app. If you were paying, check Activity before you pay again.',
   tabs: { Home: 'Home', Pay: 'Pay', Card: 'Card', Activity: 'Activity', Profile: 'Profile' },
+  update: {
+    title: 'Update Pots to continue',
+    text: 'This version of the app is too old. Updating does not log you out, and changes nothing about your money.',
+    action: 'Update the app',
+  },
+  unknownStatus: { title: 'Status unknown', text: 'Update the app to see where this stands.' },
 } as const;
 
 export const nl: Translation<typeof en> = {
@@ -49,4 +55,13 @@ export const nl: Translation<typeof en> = {
   crashText:
     'Dit is een fout in de app. Was je aan het betalen? Kijk dan in Activiteit voordat je opnieuw betaalt.',
   tabs: { Home: 'Start', Pay: 'Betalen', Card: 'Pas', Activity: 'Activiteit', Profile: 'Profiel' },
+  update: {
+    title: 'Werk Pots bij om verder te gaan',
+    text: 'Deze versie van de app is te oud. Bijwerken logt je niet uit en verandert niets aan je geld.',
+    action: 'App bijwerken',
+  },
+  unknownStatus: {
+    title: 'Status onbekend',
+    text: 'Werk de app bij om te zien hoe het hiermee staat.',
+  },
 };

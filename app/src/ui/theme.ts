@@ -56,7 +56,7 @@ export function useColours(): Colours {
 
 export type GradientName = PotColour | 'brand';
 
-export const gradients: Record<GradientName, readonly [string, string]> = {
+const gradients: Record<GradientName, readonly [string, string]> = {
   brand: ['#093B30', '#116B52'],
   forest: ['#0F6B50', '#0A4A39'],
   ocean: ['#1D63C9', '#16449A'],
@@ -67,5 +67,10 @@ export const gradients: Record<GradientName, readonly [string, string]> = {
   teal: ['#0B7285', '#07525F'],
   slate: ['#4A5568', '#2D3748'],
 };
+
+/** Grey for a colour from a newer server. */
+export function gradientOf(name: GradientName): readonly [string, string] {
+  return gradients[name] ?? gradients.slate;
+}
 
 export const size = { margin: 20, gap: 12, inset: 16, corner: 20, touch: 48 };

@@ -8,6 +8,8 @@ import {
   type Input,
   type Output,
 } from '../endpoints.ts';
+import { Refusal } from '../refusals.ts';
+import { APP_VERSION_HEADER } from './app-version.ts';
 import { send, type Fields } from './send.ts';
 import { createAuthoriser, type Session } from './session.ts';
 
@@ -22,19 +24,37 @@ export type Client = {
   [Name in EndpointName]: (...call: Arguments<Name>) => Promise<Output<Name>>;
 };
 
+interface InstalledApp {
+  version: string;
+  /** Called whenever the server refuses this version. */
+  onOutdated?(): void;
+}
+
 /** A client belongs to one sign-in. Without a session it serves the endpoints open to anyone. */
-export function createClient(baseUrl: string, session?: Session): Client {
+export function createClient(baseUrl: string, session?: Session, app?: InstalledApp): Client {
   const authorise =
     session && createAuthoriser(session, (refreshToken) => client.refresh({ refreshToken }));
 
+  async function sendAsApp(endpoint: Endpoint, input: Fields, headers?: object): Promise<unknown> {
+    try {
+      return await send(baseUrl, endpoint, input, {
+        ...headers,
+        ...(app && { [APP_VERSION_HEADER]: app.version }),
+      });
+    } catch (error) {
+      if (error instanceof Refusal && error.code === 'app_outdated') app?.onOutdated?.();
+      throw error;
+    }
+  }
+
   async function call(name: EndpointName, input: Fields = {}, key?: SigningKey): Promise<unknown> {
     const endpoint: Endpoint = endpoints[name];
-    if (!authorise || endpoint.access === 'anyone') return send(baseUrl, endpoint, input);
+    if (!authorise || endpoint.access === 'anyone') return sendAsApp(endpoint, input);
 
     const signature = key && { [SIGNATURE_HEADER]: signRequest(key, name, input) };
 
     return authorise((accessToken) =>
-      send(baseUrl, endpoint, input, { ...signature, authorization: `Bearer ${accessToken}` }),
+      sendAsApp(endpoint, input, { ...signature, authorization: `Bearer ${accessToken}` }),
     );
   }
 

@@ -67,3 +67,22 @@ test.for(['too_many_codes', 'phone_too_new'] as const)(
     expect(await errorOf('form', problem.status, JSON.stringify(problem))).toMatchObject({ code });
   },
 );
+
+test.for([
+  [422, 'urn:pots:mandate_revoked', Refusal],
+  [403, 'urn:pots:mandate_revoked', Refusal],
+  [503, 'urn:pots:mandate_revoked', Refusal],
+  [504, 'https://gateway.example/timeout', NoAnswer],
+] as const)(
+  'an unknown code with status %i and type %s is definite only from the bank',
+  async ([status, type, kind]) => {
+    const error = await errorOf(
+      'form',
+      status,
+      JSON.stringify({ type, status, title: 'No', code: 'mandate_revoked' }),
+    );
+
+    expect(error).toBeInstanceOf(kind);
+    expect(error.code).toBe(kind === Refusal ? 'unknown_refusal' : undefined);
+  },
+);

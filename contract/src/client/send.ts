@@ -1,10 +1,16 @@
 import { hasBody, type Endpoint } from '../endpoint.ts';
-import { NoAnswer, problemSchema, Refusal } from '../refusals.ts';
+import { NoAnswer, problemSchema, receivedCodeSchema, Refusal } from '../refusals.ts';
 import { errorOfStatus } from './proxy-answers.ts';
 import { receiveFile } from './receive-file.ts';
 
 const TIMEOUT_MS = 15_000;
 const UPLOAD_TIMEOUT_MS = 90_000;
+
+// A gateway can answer with problem JSON of its own, which is no verdict of the bank.
+const receivedProblemSchema = problemSchema.extend({
+  type: problemSchema.shape.type.startsWith('urn:pots:'),
+  code: receivedCodeSchema,
+});
 
 export type Fields = Record<string, unknown>;
 
@@ -24,7 +30,7 @@ export async function send(
   });
   if (ok) return answer;
 
-  const problem = problemSchema.safeParse(answer);
+  const problem = receivedProblemSchema.safeParse(answer);
   throw problem.success
     ? new Refusal(problem.data.code, problem.data.errors)
     : errorOfStatus(status, endpoint);

@@ -27,6 +27,7 @@ export const en = {
     reversed: 'Returned',
     released: 'Released',
   },
+  unknownState: 'Status unknown',
   reserved: {
     title: 'The shop has reserved this',
     text: 'The final amount can differ. What the shop does not collect comes back by itself.',
@@ -42,6 +43,7 @@ export const en = {
   paidFrom: 'Paid from {{pot}}',
   cause: { round_up: 'Round-up', income_split: 'Income split', pot_change: 'Change of pot' },
   failure: {
+    unknown: 'This payment did not go through',
     wrong_account: 'There is no account with this IBAN',
     account_closed: 'That account has been closed',
     account_blocked: 'That account cannot receive money',
@@ -95,6 +97,7 @@ export const nl: Translation<typeof en> = {
     reversed: 'Teruggeboekt',
     released: 'Vrijgegeven',
   },
+  unknownState: 'Status onbekend',
   reserved: {
     title: 'De winkel heeft dit gereserveerd',
     text: 'Het eindbedrag kan afwijken. Wat de winkel niet int, komt vanzelf terug.',
@@ -110,6 +113,7 @@ export const nl: Translation<typeof en> = {
   paidFrom: 'Betaald uit {{pot}}',
   cause: { round_up: 'Afronding', income_split: 'Inkomen verdeeld', pot_change: 'Potje gewisseld' },
   failure: {
+    unknown: 'Deze betaling is niet doorgegaan',
     wrong_account: 'Er is geen rekening met dit IBAN',
     account_closed: 'Die rekening is opgeheven',
     account_blocked: 'Die rekening kan geen geld ontvangen',

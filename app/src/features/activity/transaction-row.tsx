@@ -14,6 +14,7 @@ import {
   faceOf,
   interestMonthOf,
   isReleased,
+  isUndone,
   kindOf,
   potNoteOf,
   stateOf,
@@ -31,7 +32,7 @@ export function TransactionRow({ transaction, viewpoint }: Props): ReactNode {
   const { money, month } = useFormat();
   const { queryClient } = useSession();
   const navigation = useNavigation();
-  const { state, cause, description, reference, failureReason } = transaction;
+  const { state, cause, description, reference } = transaction;
 
   const title = titleOf(t, transaction, viewpoint);
   const earnedIn = interestMonthOf(transaction);
@@ -56,7 +57,7 @@ export function TransactionRow({ transaction, viewpoint }: Props): ReactNode {
       leading={<Badge {...faceOf(transaction)} />}
       title={title}
       subtitle={details.filter((detail) => detail && detail !== title).join(' · ')}
-      subtitleColour={failureReason && !isReleased(transaction) ? 'danger' : 'muted'}
+      subtitleColour={isUndone(transaction) && !isReleased(transaction) ? 'danger' : 'muted'}
       figure={<RowAmount transaction={transaction} viewpoint={viewpoint} />}
       trailing={false}
       onPress={open}
@@ -64,16 +65,14 @@ export function TransactionRow({ transaction, viewpoint }: Props): ReactNode {
   );
 }
 
-function RowAmount({
-  transaction: { amountCents, type, failureReason },
-  viewpoint,
-}: Props): ReactNode {
+function RowAmount({ transaction, viewpoint }: Props): ReactNode {
   const { money, signedMoney } = useFormat();
 
-  const changesNothing = failureReason !== null || (type === 'internal' && viewpoint === 'account');
+  const { amountCents, type } = transaction;
+  const changesNothing = isUndone(transaction) || (type === 'internal' && viewpoint === 'account');
   if (changesNothing) {
     return (
-      <Text colour="muted" style={[styles.figure, failureReason && styles.undone]}>
+      <Text colour="muted" style={[styles.figure, isUndone(transaction) && styles.undone]}>
         {money(Math.abs(amountCents))}
       </Text>
     );

@@ -1,4 +1,4 @@
-import { type Output, parseEmail } from '@pots/contract';
+import { type Output, parseEmail, Refusal } from '@pots/contract';
 import { type ReactNode, useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { ScreenProps, SignedOutRoutes } from '../../navigation/routes.ts';
@@ -43,6 +43,9 @@ export function CodeScreen({ navigation }: ScreenProps<SignedOutRoutes, 'Code'>)
     if (result.outcome === 'needs_selfie') {
       return navigation.replace('RecoverySelfie', { recoveryToken: result.recoveryToken });
     }
+
+    // A newer server can ask for a step that this version lacks.
+    if (result.outcome !== 'signed_in') throw new Refusal('app_outdated');
 
     const { tokens, isApplicationVoided } = result;
     await vault.save({ isApplicationVoided, installationEmail, tokens, signIn: null });

@@ -16,12 +16,12 @@ const WIDTH_TO_HEIGHT = 1.586;
 
 /** The card wears the colour of the pot that it pays from, and turns grey when it cannot pay. */
 export function CardFace({ card }: { card: Card | null }): ReactNode {
-  const { t } = useTranslation('cards');
+  const { t } = useTranslation(['cards', 'ui']);
   const { money } = useFormat();
   const pot = usePotOrMain(card?.linkedPotId);
   const linkEnd = useLinkEnd();
 
-  const isStopped = card?.state === 'frozen' || card?.state === 'blocked';
+  const isStopped = card !== null && card.state !== 'ordered' && card.state !== 'active';
   const minHeight = Math.min(
     240,
     (useWindowDimensions().width - 2 * size.margin) / WIDTH_TO_HEIGHT,
@@ -60,7 +60,7 @@ export function CardFace({ card }: { card: Card | null }): ReactNode {
           )}
           <Inline wraps style={styles.spread}>
             <Text variant="strong" colour="white">{`•••• ${card.last4 ?? '••••'}`}</Text>
-            <Pill label={t(`state.${card.state}`)} />
+            <Pill label={t([`state.${card.state}`, 'ui:unknownStatus.title'])} />
           </Inline>
         </Stack>
       )}

@@ -9,7 +9,7 @@ import { Row } from '../../ui/row.tsx';
 import { useLinkEnd } from './link-end.tsx';
 
 export function CardPaysFrom(): ReactNode {
-  const { t } = useTranslation('cards');
+  const { t } = useTranslation(['cards', 'ui']);
   const { money } = useFormat();
   const navigation = useNavigation();
   const card = useAccount((account) => account.card);
@@ -21,7 +21,7 @@ export function CardPaysFrom(): ReactNode {
   const status =
     card.state === 'active'
       ? t('available', { amount: money(pot.balanceCents) })
-      : t(`state.${card.state}`);
+      : t([`state.${card.state}`, 'ui:unknownStatus.title']);
 
   return (
     <Card>

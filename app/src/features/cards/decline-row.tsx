@@ -29,7 +29,10 @@ export function DeclineRow({ decline }: { decline: Decline }): ReactNode {
       <Row
         leading={<Badge initialsOf={merchantName ?? ''} />}
         title={merchantName ?? ''}
-        subtitle={t(`declined.${reason}`, { pot: potName, amount: money(shortCents) })}
+        subtitle={t([`declined.${reason}`, 'declined.unknown'], {
+          pot: potName,
+          amount: money(shortCents),
+        })}
         subtitleColour="danger"
         figure={
           amountCents === 0 ? (

@@ -70,6 +70,7 @@ export const en = {
   noPayments: 'No card payments yet',
   check: 'Card check',
   declined: {
+    unknown: 'Declined',
     card_not_activated: 'Your card was not activated',
     card_frozen: 'Your card was frozen',
     card_blocked: 'This card was blocked',
@@ -161,6 +162,7 @@ export const nl: Translation<typeof en> = {
   noPayments: 'Nog geen pasbetalingen',
   check: 'Pascontrole',
   declined: {
+    unknown: 'Geweigerd',
     card_not_activated: 'Je pas was niet geactiveerd',
     card_frozen: 'Je pas was bevroren',
     card_blocked: 'Deze pas was geblokkeerd',

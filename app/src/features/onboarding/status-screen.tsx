@@ -1,4 +1,4 @@
-import { formatPhone, greetingName, type Customer } from '@pots/contract';
+import { type Customer, formatPhone, greetingName } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -7,8 +7,9 @@ import { Button } from '../../ui/button.tsx';
 import { Headline } from '../../ui/message.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { Screen } from '../../ui/screen.tsx';
+import { UnknownStatus } from '../../ui/unknown-status.tsx';
 import { LogOutButton } from '../auth/log-out-button.tsx';
-import { detailsSchema, type Application } from './application.ts';
+import { type Application, detailsSchema } from './application.ts';
 
 export function StatusScreen({
   customer,
@@ -68,6 +69,13 @@ export function StatusScreen({
               <Notice title={customer.rejectionReason ?? ''} />
             </View>
           </Headline>
+        </Screen>
+      );
+
+    default:
+      return (
+        <Screen footer={<LogOutButton />}>
+          <UnknownStatus />
         </Screen>
       );
   }

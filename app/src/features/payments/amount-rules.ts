@@ -29,9 +29,10 @@ export function potCeilings({ lock, balanceCents }: Pot): Ceilings {
 
 /** The most that a payment from a pot can be. */
 export function paymentCeilings(funds: Funds, pot: Pot): Ceilings {
-  const { state } = funds;
+  if (funds.state === 'blocked') return { account_blocked: 0 };
+  if (funds.state === 'closed') return { account_closed: 0 };
 
-  return state === 'open' ? spendingCeilings(funds, pot) : { [`account_${state}`]: 0 };
+  return spendingCeilings(funds, pot);
 }
 
 /** A transfer is also the way out for money that has reached a closed account. */

@@ -1,5 +1,6 @@
 import { type ReactNode, useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
+import { hasConcluded } from '../../api/transactions.ts';
 import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
@@ -9,6 +10,7 @@ import { Text } from '../../ui/text.tsx';
 import { PayAgainButton } from '../payees/pay-again-button.tsx';
 import { BackToMerchant } from './back-to-merchant.tsx';
 import { attendTo, markAnswered } from './send-once.ts';
+import { isUndone } from './transaction-wording.ts';
 import { useResult } from './use-result.ts';
 
 export function PaymentResultScreen({
@@ -19,7 +21,7 @@ export function PaymentResultScreen({
   const { device, vault } = useSession();
   const { message, summary, isKnown, transaction } = useResult(sent);
   const { text, ...headline } = message;
-  const state = transaction?.state ?? 'pending';
+  const state = transaction && hasConcluded(transaction) ? transaction.state : 'pending';
 
   useEffect(() => {
     if (state !== 'pending') device.buzz(state === 'booked' ? 'success' : 'error');
@@ -42,7 +44,7 @@ export function PaymentResultScreen({
       footer={
         <>
           {sent.merchant && <BackToMerchant merchant={sent.merchant} isTime={state === 'booked'} />}
-          {transaction?.failureReason && (
+          {transaction && isUndone(transaction) && (
             <PayAgainButton transaction={transaction} onLeave={noteSeen} />
           )}
           <Button label={t('done')} onPress={finish} />

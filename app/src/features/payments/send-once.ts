@@ -1,21 +1,30 @@
-import { Refusal, type Output, type Pot, type Receipt, type Transaction } from '@pots/contract';
+import {
+  type Output,
+  type Pot,
+  type Receipt,
+  Refusal,
+  type RefusalCode,
+  type Transaction,
+} from '@pots/contract';
 import { skipToken, useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { v4 as newKey } from 'uuid';
 import { create } from 'zustand';
+import { applyReceipt } from '../../api/overview.ts';
+import { useNamePots } from '../../api/pot-names.ts';
+import { type Resolution, resolveKey } from '../../api/resolve-key.ts';
 import type { Session } from '../../session/session.ts';
 import { useSecrets, useSession } from '../../session/use-session.ts';
 import type { Unanswered, Vault } from '../../session/vault.ts';
-import { applyReceipt } from '../../api/overview.ts';
-import { useNamePots } from '../../api/pot-names.ts';
 
 const RESOLVE_RETRY_MS = 2000;
+/** These can come before the server looks at the key, so they say nothing about an earlier try. */
+const REFUSED_UNSEEN: RefusalCode[] = ['app_outdated', 'unknown_refusal'];
 
 /** What is known of a move or payment that was not refused. */
 export type Sent =
   | { transaction: Transaction; unanswered?: undefined }
   | { transaction?: undefined; unanswered: Unanswered };
 
-type Resolution = Output<'resolveKey'>;
 type Send = (idempotencyKey: string) => Promise<Receipt>;
 
 /**
@@ -55,6 +64,7 @@ async function sendUnderKey(
   unanswered: Unanswered,
   send: Send,
 ): Promise<Sent> {
+  const isRepeat = vault.store.getState().unanswered.includes(unanswered);
   const stopAttending = attendTo(unanswered);
 
   try {
@@ -66,6 +76,7 @@ async function sendUnderKey(
     return { transaction: receipt.transaction };
   } catch (error) {
     if (!(error instanceof Refusal)) return { unanswered };
+    if (isRepeat && REFUSED_UNSEEN.includes(error.code)) return { unanswered };
 
     // A reused key belongs to another payment, whose outcome is still to be told.
     if (error.code !== 'idempotency_key_reused') await markAnswered(vault, unanswered);
@@ -124,7 +135,7 @@ export function useResolution(unanswered: Unanswered | undefined): UseQueryResul
 
   return useQuery({
     queryKey: resolutionOf(unanswered),
-    queryFn: idempotencyKey ? () => api.resolveKey({ idempotencyKey }) : skipToken,
+    queryFn: idempotencyKey ? () => resolveKey(api, idempotencyKey) : skipToken,
     select: useNamePots()<Output<'resolveKey'>>,
     refetchInterval: ({ state }) => !state.data && RESOLVE_RETRY_MS,
   });

@@ -26,10 +26,12 @@ const CAUSE_ICONS: Record<MoveCause, IconName> = {
   pot_change: 'move',
 };
 
-export function faceOf({ counterpartyName, type, cause }: Transaction): BadgeFace {
-  if (cause) return { icon: CAUSE_ICONS[cause] };
+export function faceOf({ counterpartyName, type, cause, amountCents }: Transaction): BadgeFace {
+  if (cause) return { icon: CAUSE_ICONS[cause] ?? 'move' };
 
-  return counterpartyName ? { initialsOf: counterpartyName } : { icon: ICONS[type] ?? 'moneyIn' };
+  return counterpartyName
+    ? { initialsOf: counterpartyName }
+    : { icon: ICONS[type] ?? (amountCents < 0 ? 'pay' : 'moneyIn') };
 }
 
 /** Its type in words. Card transactions come in three kinds, and a move can have a cause. */
@@ -37,11 +39,16 @@ export function kindOf(
   t: TFunction<'activity'>,
   { type, amountCents, counterpartyName, cause }: Transaction,
 ): string {
-  if (cause) return t(`cause.${cause}`);
+  if (cause) return t([`cause.${cause}`, 'type.internal']);
   if (type === 'card' && amountCents > 0) return t('refund');
   if (type === 'card' && !counterpartyName) return t('repayment');
 
-  return t(`type.${type}`);
+  return t([`type.${type}`, 'detail.title']);
+}
+
+/** Its money is back in the pot. */
+export function isUndone({ state }: Transaction): boolean {
+  return state === 'failed' || state === 'reversed';
 }
 
 /** Nothing has gone wrong when a shop lets go of a reservation. */
@@ -50,7 +57,7 @@ export function isReleased({ type, state }: Transaction): boolean {
 }
 
 export function stateOf(t: TFunction<'activity'>, transaction: Transaction): string {
-  return t(`state.${isReleased(transaction) ? 'released' : transaction.state}`);
+  return t([`state.${isReleased(transaction) ? 'released' : transaction.state}`, 'unknownState']);
 }
 
 export function titleOf(
@@ -117,11 +124,11 @@ export function useSetback(
   const { t } = useTranslation('activity');
   const { money } = useFormat();
 
-  if (!transaction?.failureReason) return undefined;
+  if (!transaction?.failureReason || !isUndone(transaction)) return undefined;
   const { failureReason, amountCents, otherPotName, potName } = transaction;
 
   return {
-    title: t(`failure.${failureReason}`),
+    title: t([`failure.${failureReason}`, 'failure.unknown']),
     text: t('moneyIsBack', { amount: money(-amountCents), pot: otherPotName ?? potName }),
   };
 }

@@ -16,7 +16,7 @@ interface Result {
 
 /** Follows a move or payment to its end. An unknown outcome is never worded as a failure. */
 export function useResult({ transaction: answer, unanswered }: Sent): Result {
-  const { t } = useTranslation(['payments', 'errors']);
+  const { t } = useTranslation(['payments', 'errors', 'ui']);
   const { money } = useFormat();
 
   const resolution = useResolution(unanswered).data;
@@ -38,6 +38,13 @@ export function useResult({ transaction: answer, unanswered }: Sent): Result {
         tone: 'warning',
         title: t('pending.title'),
         text: t('pending.text', { pot }),
+      };
+    if (state !== 'booked')
+      return {
+        icon: 'unknown',
+        tone: 'warning',
+        title: t('ui:unknownStatus.title'),
+        text: `${t('ui:unknownStatus.text')} ${t('unknown.wait')}`,
       };
     if (type === 'internal') return { icon: 'check', tone: 'accent', title: t('moved') };
 

@@ -6,7 +6,7 @@ import Svg, { Circle, Path } from 'react-native-svg';
 import { useFormat } from '../../i18n/format.ts';
 import { Inline, Stack } from '../../ui/stack.tsx';
 import { Text } from '../../ui/text.tsx';
-import { gradients, IsDarkContext, useColours } from '../../ui/theme.ts';
+import { gradientOf, IsDarkContext, useColours } from '../../ui/theme.ts';
 import { chartScale } from './chart-scale.ts';
 import { planSteps, type Plan } from './plan.ts';
 
@@ -31,7 +31,7 @@ export function BalanceChart(props: Props): ReactNode {
   const { outline, line, surface, text } = useColours();
   const [width, setWidth] = useState(0);
 
-  const [fill] = gradients[colour];
+  const [fill] = gradientOf(colour);
   // A pot's colour is too faint for a line on a dark surface.
   const ink = use(IsDarkContext) ? text : fill;
 

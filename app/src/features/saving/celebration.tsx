@@ -2,7 +2,7 @@ import { potColours } from '@pots/contract';
 import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useState, type PropsWithChildren, type ReactNode } from 'react';
 import { AccessibilityInfo, Animated, Easing, StyleSheet, View } from 'react-native';
-import { gradients } from '../../ui/theme.ts';
+import { gradientOf } from '../../ui/theme.ts';
 
 const DRIFT = {
   toValue: 1,
@@ -32,7 +32,7 @@ export function Celebration({ children }: PropsWithChildren): ReactNode {
     <View aria-hidden style={styles.centre}>
       {potColours.map((colour, index) => {
         const rotate = `${(360 * index) / potColours.length}deg`;
-        const [backgroundColor] = gradients[colour];
+        const [backgroundColor] = gradientOf(colour);
 
         return (
           <Animated.View

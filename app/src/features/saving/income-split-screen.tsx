@@ -26,6 +26,7 @@ import { ShareList } from './share-list.tsx';
 import {
   canJoin,
   firstShare,
+  isEditable,
   type Payer,
   payersOf,
   toTrigger,
@@ -44,6 +45,15 @@ export function IncomeSplitScreen(props: Props): ReactNode {
   const { t } = useTranslation(['saving', 'pots']);
   const query = useIncomingTransfers();
   const hasOnlyMain = useAccount(({ pots }) => pots.length === 1);
+  const needsUpdate = useAccount(({ incomeSplit }) => incomeSplit && !isEditable(incomeSplit));
+
+  if (needsUpdate) {
+    return (
+      <Screen header={<TopBar title={t('split.title')} />}>
+        <EmptyState icon="split" title={t('split.needsUpdate')} />
+      </Screen>
+    );
+  }
 
   if (query.data && !hasOnlyMain) return <SplitForm {...props} transfers={query.data} />;
 

@@ -18,7 +18,11 @@ export function LinkedTransaction({ transaction }: { transaction: Transaction })
   if (!linkedId) return null;
 
   const other = cause
-    ? { leading: <Badge initialsOf={description} />, title: description, subtitle: t(cause) }
+    ? {
+        leading: <Badge initialsOf={description} />,
+        title: description,
+        subtitle: t(cause, { defaultValue: '' }),
+      }
     : {
         leading: <Badge icon="move" />,
         title: t('paidAfterAll', { pot: otherPotName ?? potName }),

@@ -11,16 +11,19 @@ import { Text } from '../../ui/text.tsx';
 import { OrderButtons } from '../pots/order-buttons.tsx';
 import { PotTile } from '../pots/pot-face.tsx';
 import { ShareSheet } from './share-sheet.tsx';
-import { canJoin, firstShare } from './split-draft.ts';
+import { canJoin, firstShare, SHARE_KINDS } from './split-draft.ts';
 
 export function useShareText(): (share: IncomeShare) => string {
   const { t } = useTranslation('saving', { keyPrefix: 'share' });
   const { roundMoney } = useFormat();
 
-  return (share) =>
-    share.kind === 'percent'
+  return (share) => {
+    if (!SHARE_KINDS.includes(share.kind)) return t('unknown');
+
+    return share.kind === 'percent'
       ? t('percent.summary', { percent: share.percent })
       : t(`${share.kind}.summary`, { amount: roundMoney(share.amountCents) });
+  };
 }
 
 interface Props extends PropsWithChildren {

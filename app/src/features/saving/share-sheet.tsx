@@ -10,9 +10,7 @@ import { Sheet } from '../../ui/sheet.tsx';
 import { Inline } from '../../ui/stack.tsx';
 import { TextField } from '../../ui/text-field.tsx';
 import { usePotOptions } from '../pots/pot-choice.tsx';
-import { canJoin, parsePercent } from './split-draft.ts';
-
-const KINDS = ['fixed', 'percent', 'fill'] as const;
+import { canJoin, parsePercent, SHARE_KINDS } from './split-draft.ts';
 
 interface Props {
   /** One of `shares`, or one to add to them. */
@@ -78,7 +76,7 @@ export function ShareSheet({ share, shares, onChange, onClose }: Props): ReactNo
       <SelectField label={t('pot')} options={options} value={potId} onChange={setPotId} />
 
       <Inline wraps gap={6} role="radiogroup" aria-label={t('title')} style={{ rowGap: 0 }}>
-        {KINDS.map((one) => (
+        {SHARE_KINDS.map((one) => (
           <Chip
             key={one}
             role="radio"

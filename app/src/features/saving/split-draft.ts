@@ -11,12 +11,21 @@ import {
 } from '@pots/contract';
 
 const FIRST_PERCENT = 10;
+const TRIGGER_KINDS: Trigger['kind'][] = ['payer', 'above'];
+export const SHARE_KINDS: IncomeShare['kind'][] = ['fixed', 'percent', 'fill'];
 
 export type Trigger = IncomeSplit['trigger'];
 export type Payer = Extract<Trigger, { kind: 'payer' }>;
 
 /** A trigger while it is being edited, when its amount is still text. */
 export type TriggerDraft = Payer | { kind: 'above'; text: string };
+
+/** False for a split from a newer app, which saving here would silently change. */
+export function isEditable({ trigger, shares }: IncomeSplit): boolean {
+  return (
+    TRIGGER_KINDS.includes(trigger.kind) && shares.every(({ kind }) => SHARE_KINDS.includes(kind))
+  );
+}
 
 export function toTrigger(draft: TriggerDraft): Trigger | undefined {
   if (draft.kind === 'payer') return draft;

@@ -27,8 +27,8 @@ export function TargetDateSheet({ pot, onClose }: { pot: Pot; onClose: () => voi
 
   const change = usePotChange(
     (api, target: Target) => api.updatePot({ potId: pot.id, ...target }),
-    (saved, { targetDate, targetCents = saved.targetCents }) =>
-      saved.id === pot.id && saved.targetDate === targetDate && saved.targetCents === targetCents,
+    (saved, { targetDate: day, targetCents = saved.targetCents }) =>
+      saved.id === pot.id && saved.targetDate === day && saved.targetCents === targetCents,
   );
   const save = (target: Target): void => change.mutate(target, { onSuccess: onClose });
 

@@ -49,6 +49,7 @@ export const en = {
     example: 'A preview on the {{amount}} that came in on {{date}}, with today’s balances.',
     noExample: 'No such transfer came in lately, so there is no preview yet.',
     needsPot: 'Create a pot first, to share your income with',
+    needsUpdate: 'Update the app to see or change this split',
     noShares: 'Add at least one pot',
     overHundred: 'The shares add up to {{percent}}%. Lower them to 100% or less',
     add: 'Add a pot',
@@ -59,6 +60,7 @@ export const en = {
     stop: 'Stop splitting',
   },
   share: {
+    unknown: 'Gets a share',
     title: 'What does this pot get?',
     pot: 'To pot',
     fixed: {
@@ -168,6 +170,7 @@ export const nl: Translation<typeof en> = {
     example: 'Een voorbeeld met de {{amount}} die op {{date}} binnenkwam en de saldo’s van nu.',
     noExample: 'Zo’n overboeking kwam onlangs niet binnen, dus er is nog geen voorbeeld.',
     needsPot: 'Maak eerst een potje om je inkomen te verdelen',
+    needsUpdate: 'Werk de app bij om deze verdeling te zien of te wijzigen',
     noShares: 'Voeg minstens één potje toe',
     overHundred: 'De delen zijn samen {{percent}}%. Verlaag ze tot hooguit 100%',
     add: 'Potje erbij',
@@ -178,6 +181,7 @@ export const nl: Translation<typeof en> = {
     stop: 'Stop met verdelen',
   },
   share: {
+    unknown: 'Krijgt een deel',
     title: 'Wat krijgt dit potje?',
     pot: 'Naar potje',
     fixed: {

@@ -10,6 +10,7 @@ import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
 import { Headline } from '../../ui/message.tsx';
 import { Screen } from '../../ui/screen.tsx';
+import { UnknownStatus } from '../../ui/unknown-status.tsx';
 import { useHasLasted } from '../../ui/use-has-lasted.ts';
 import { useOnChange } from '../../ui/use-on-change.ts';
 
@@ -116,5 +117,8 @@ function Status({
           text={t('nothingAdded')}
         />
       );
+
+    default:
+      return <UnknownStatus />;
   }
 }

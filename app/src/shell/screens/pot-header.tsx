@@ -15,14 +15,14 @@ import { Button, IconButton } from '../../ui/button.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { Hero, TopBar } from '../../ui/screen.tsx';
 import { Inline, Stack } from '../../ui/stack.tsx';
-import { gradients, size } from '../../ui/theme.ts';
+import { gradientOf, size } from '../../ui/theme.ts';
 
 export function PotBar({ pot }: { pot: Pot }): ReactNode {
   const { t } = useTranslation('pots');
   const navigation = useNavigation();
 
   return (
-    <View style={{ backgroundColor: gradients[pot.colour][0] }}>
+    <View style={{ backgroundColor: gradientOf(pot.colour)[0] }}>
       <TopBar
         title={pot.name}
         colour="white"

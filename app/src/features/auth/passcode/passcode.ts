@@ -8,7 +8,8 @@ import {
   type SigningKey,
 } from '@pots/contract';
 import { v4 as newKey } from 'uuid';
-import { tokensOf, type Session } from '../../../session/session.ts';
+import { resolveKey } from '../../../api/resolve-key.ts';
+import { type Session, tokensOf } from '../../../session/session.ts';
 
 function verifierOf(key: SigningKey): string {
   return bytesToHex(sha256(hexToBytes(key)));
@@ -107,7 +108,7 @@ async function settlePasscodeChange({ vault, api }: Session): Promise<void> {
   if (!newPasscode) return;
 
   const { verifier, idempotencyKey } = newPasscode;
-  const resolution = await api.resolveKey({ idempotencyKey }).catch(() => undefined);
+  const resolution = await resolveKey(api, idempotencyKey).catch(() => undefined);
 
   if (resolution?.outcome === 'done') await vault.save({ passcodeVerifier: verifier });
   if (resolution) await vault.save({ newPasscode: null });
