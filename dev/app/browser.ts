@@ -126,5 +126,5 @@ export const browser: Device = {
   // Safari has no requestIdleCallback.
   whenIdle: (task) => void setTimeout(task, 1000),
   hideInAppSwitcher() {},
-  buzz() {},
+  playHaptic() {},
 };

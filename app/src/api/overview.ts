@@ -11,13 +11,13 @@ import { useClock } from '../ui/use-clock.ts';
 import { useHasLasted } from '../ui/use-has-lasted.ts';
 import { useOnChange } from '../ui/use-on-change.ts';
 import { useNamePots } from './pot-names.ts';
-import { refreshTransactions, rememberTransaction } from './transactions.ts';
+import { refreshTransactions, cacheTransaction } from './transactions.ts';
 
 const OVERVIEW = ['overview'];
-const HEARTBEAT_MS = 3000;
-const PATIENCE_MS = 5000;
-const PATIENCE_WITH_OLD_DATA_MS = 1000;
-const OLD_AFTER_MS = 60_000;
+const POLL_MS = 3000;
+const TIMEOUT_MS = 5000;
+const TIMEOUT_WITH_STALE_DATA_MS = 1000;
+const STALE_AFTER_MS = 60_000;
 
 interface LiveOverview {
   query: UseQueryResult<Overview>;
@@ -31,12 +31,15 @@ export function useLiveOverview(): LiveOverview {
     queryKey: OVERVIEW,
     queryFn: () => api.overview(),
     select: useNamePots()<Overview>,
-    refetchInterval: HEARTBEAT_MS,
+    refetchInterval: POLL_MS,
   });
 
   const hasNetwork = useSyncExternalStore(subscribeToNetwork, () => onlineManager.isOnline());
-  const isOld = useClock((now) => now.getTime() - query.dataUpdatedAt > OLD_AFTER_MS);
-  const isOverdue = useHasLasted(query.isFetching, isOld ? PATIENCE_WITH_OLD_DATA_MS : PATIENCE_MS);
+  const isStale = useClock((now) => now.getTime() - query.dataUpdatedAt > STALE_AFTER_MS);
+  const isOverdue = useHasLasted(
+    query.isFetching,
+    isStale ? TIMEOUT_WITH_STALE_DATA_MS : TIMEOUT_MS,
+  );
   // A server that does not answer counts as being offline.
   const isOffline = !hasNetwork || isOverdue || query.error instanceof NoAnswer;
 
@@ -82,7 +85,7 @@ export function changeOverview(
 export function applyReceipt(queryClient: QueryClient, { transaction, balances }: Receipt): void {
   const newBalances = new Map(balances.map(({ potId, balanceCents }) => [potId, balanceCents]));
 
-  rememberTransaction(queryClient, transaction);
+  cacheTransaction(queryClient, transaction);
   changeOverview(queryClient, (overview) => {
     const pots = overview.pots.map((pot) => ({
       ...pot,

@@ -8,7 +8,7 @@ import {
 } from '@pots/contract';
 import type { Period } from '../ui/periods.ts';
 
-export type Happening = Transaction | Decline;
+export type ActivityRow = Transaction | Decline;
 
 export type TransactionFilter = Partial<Period> &
   Pick<Input<'listTransactions'>, 'potId' | 'type' | 'search'>;
@@ -18,10 +18,10 @@ export function isSearch({ search, from, to }: TransactionFilter): boolean {
 }
 
 /** Filters as the server does, for when it has not answered. */
-export function applyFilter(happenings: Happening[], filter: TransactionFilter): Happening[] {
+export function applyFilter(rows: ActivityRow[], filter: TransactionFilter): ActivityRow[] {
   const { potId, type, search = [], from, to } = endpoints.listTransactions.input.parse(filter);
 
-  return happenings.filter(
+  return rows.filter(
     (one) =>
       (!potId || one.potId === potId) &&
       (!type || type === ('type' in one ? one.type : 'card')) &&

@@ -14,7 +14,7 @@ import { useNamePots } from './pot-names.ts';
 import {
   applyFilter,
   isSearch,
-  type Happening,
+  type ActivityRow,
   type TransactionFilter,
 } from './transaction-filter.ts';
 
@@ -22,21 +22,21 @@ const TRANSACTIONS = 'transactions';
 const PENDING_POLL_MS = 1000;
 const RETRY_MS = 3000;
 // Searches are many, and would crowd the lists out of the offline cache.
-const FLEETING = { gcTime: 60_000, meta: { isFleeting: true } };
+const NOT_PERSISTED = { gcTime: 60_000, meta: { isTransient: true } };
 
 type Pages = InfiniteData<Output<'listTransactions'>>;
 
-function newestFirst(a: Happening, b: Happening): number {
+function newestFirst(a: ActivityRow, b: ActivityRow): number {
   return Date.parse(b.createdAt) - Date.parse(a.createdAt);
 }
 
-function joinPages({ pages }: Pages): Happening[] {
+function joinPages({ pages }: Pages): ActivityRow[] {
   return pages.flatMap(({ transactions, declines }) =>
     [...declines, ...transactions].sort(newestFirst),
   );
 }
 
-export function useTransactions(filter: TransactionFilter): UseInfiniteQueryResult<Happening[]> {
+export function useTransactions(filter: TransactionFilter): UseInfiniteQueryResult<ActivityRow[]> {
   const { api } = useSession();
 
   return useInfiniteQuery({
@@ -48,15 +48,15 @@ export function useTransactions(filter: TransactionFilter): UseInfiniteQueryResu
     // Until the account's revision changes.
     staleTime: Infinity,
     refetchInterval: ({ state }) => state.error !== null && RETRY_MS,
-    ...(isSearch(filter) && FLEETING),
+    ...(isSearch(filter) && NOT_PERSISTED),
   });
 }
 
 /** A list that has not been loaded is made up from the lists that have. */
-export function useBestKnown(
-  { data: own, isSuccess }: UseInfiniteQueryResult<Happening[]>,
+export function useLoadedOrCached(
+  { data: own, isSuccess }: UseInfiniteQueryResult<ActivityRow[]>,
   { potId, type, search, from, to }: TransactionFilter,
-): Happening[] {
+): ActivityRow[] {
   const { queryClient } = useSession();
   const all = useTransactions({}).data;
 
@@ -64,7 +64,7 @@ export function useBestKnown(
     if (isSuccess) return own;
 
     // The whole list is always kept fresh, so it has the last word.
-    const known = [...everythingListed(queryClient), ...(all ?? [])];
+    const known = [...cachedRows(queryClient), ...(all ?? [])];
     const byId = new Map(known.map((one) => [one.id, one]));
 
     return applyFilter([...byId.values()], { potId, type, search, from, to }).sort(newestFirst);
@@ -72,7 +72,7 @@ export function useBestKnown(
 }
 
 /** From the stalest list to the freshest. */
-function everythingListed(queryClient: QueryClient): Happening[] {
+function cachedRows(queryClient: QueryClient): ActivityRow[] {
   return queryClient
     .getQueryCache()
     .findAll({ queryKey: [TRANSACTIONS, 'list'] })
@@ -97,8 +97,8 @@ export function hasConcluded({ state }: Transaction): boolean {
   return state === 'booked' || state === 'failed' || state === 'reversed';
 }
 
-/** So that its own screen opens without loading. */
-export function rememberTransaction(queryClient: QueryClient, transaction: Transaction): void {
+/** Caches a transaction, so that its screen opens without loading. */
+export function cacheTransaction(queryClient: QueryClient, transaction: Transaction): void {
   queryClient.setQueryData([TRANSACTIONS, transaction.id], transaction);
 }
 

@@ -4,16 +4,16 @@ import { use, useEffect, useEffectEvent, useState, type ReactNode } from 'react'
 import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
 import { Button } from '../ui/button.tsx';
-import { IsCoveredContext } from '../ui/cover.ts';
+import { IsLockedContext } from '../ui/lock-contexts.ts';
 import { Sheet } from '../ui/sheet.tsx';
 import { useColours } from '../ui/theme.ts';
 import type { DatePickerProps } from './device.ts';
 
 export const DatePicker = Platform.OS === 'android' ? CalendarDialog : CalendarSheet;
 
-/** Not the library's component, which resets the day that was tapped whenever it is drawn again. */
+/** Not the library's component, which resets the day that was tapped on every render. */
 function CalendarDialog({ value, first, last, onPick, onClose }: DatePickerProps): ReactNode {
-  const isLocked = use(IsCoveredContext);
+  const isLocked = use(IsLockedContext);
   const pick = useEffectEvent(onPick);
   const close = useEffectEvent(onClose);
 

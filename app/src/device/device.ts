@@ -78,7 +78,7 @@ export interface Device {
   /** Deletes every photo that the camera has left on the phone. */
   forgetPhotos(): void;
 
-  /** Open for as long as it is drawn. */
+  /** Open for as long as it is mounted. */
   DatePicker: ComponentType<DatePickerProps>;
   /** Resolves when the share sheet closes. */
   shareFile(file: SharedFile): Promise<void>;
@@ -97,5 +97,5 @@ export interface Device {
   onUncaughtError(listener: (error: unknown) => Promise<void>): () => void;
   whenIdle(task: () => void): void;
   hideInAppSwitcher(): void;
-  buzz(feeling: 'success' | 'error'): void;
+  playHaptic(feeling: 'success' | 'error'): void;
 }

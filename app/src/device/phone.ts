@@ -95,5 +95,5 @@ export const phone: Device = {
       : preventScreenCaptureAsync(newKey()));
   },
 
-  buzz: (feeling) => void notificationAsync(FEEDBACK[feeling]),
+  playHaptic: (feeling) => void notificationAsync(FEEDBACK[feeling]),
 };

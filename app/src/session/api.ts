@@ -37,14 +37,14 @@ type Call = (input?: Partial<Keyed>, key?: SigningKey) => Promise<unknown>;
  * the first request, so an unanswered change is sent again, under the same idempotency key.
  */
 export function createApi(client: Client): Api {
-  // Only the last one: after any other change, the same input is a new wish.
+  // Only the last one: after any other change, the same input is a new request.
   let lastUnanswered: (Keyed & { fingerprint: string }) | undefined;
 
   function change(name: EndpointName, call: Call): Call {
     const needsKey = takesIdempotencyKey(endpoints[name]);
 
     return async (input = {}, signingKey) => {
-      // Whoever brings a key has saved it, and asks `resolveKey` what came of it.
+      // Not retried: a caller with its own key has saved it, and asks `resolveKey` for the outcome.
       if (input.idempotencyKey) return call(input, signingKey);
 
       const fingerprint = fingerprintOf(name, input);

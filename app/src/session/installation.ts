@@ -23,7 +23,7 @@ export function installationProof(
  * Hands the bank this installation's key if it lacks it: the phone signed in without one, or the
  * address has changed since. It never rejects, because the next unlock tries again.
  */
-export async function keepInstallationKnown(
+export async function syncInstallationKey(
   { api, vault }: Session,
   signingKey: SigningKey,
 ): Promise<void> {

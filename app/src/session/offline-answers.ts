@@ -36,7 +36,7 @@ export function queriesToKeep(queryClient: QueryClient): Query[] {
   const answered = (resources: unknown[]): Query[] =>
     queryClient.getQueryCache().findAll({
       predicate: ({ queryKey, meta, state }) =>
-        resources.includes(queryKey[0]) && !meta?.isFleeting && state.data !== undefined,
+        resources.includes(queryKey[0]) && !meta?.isTransient && state.data !== undefined,
     });
 
   let length = 0;

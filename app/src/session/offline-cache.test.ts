@@ -4,7 +4,7 @@ import type { QueryKey } from '@tanstack/react-query';
 import storedByRelease from '../../test/stored-by-0.3.0.json';
 import { createQueryClient } from './query-client.ts';
 import { phone } from '../device/phone.ts';
-import { keepForOffline } from './offline-cache.ts';
+import { persistQueryCache } from './offline-cache.ts';
 import { openVault } from './vault.ts';
 
 const LIST = ['transactions', 'list', {}];
@@ -18,7 +18,7 @@ const cacheKeys = async () =>
 async function start() {
   const vault = await openVault(phone);
   const queryClient = createQueryClient();
-  const wipe = await keepForOffline(queryClient, phone.storage, vault);
+  const wipe = await persistQueryCache(queryClient, phone.storage, vault);
 
   return {
     queryClient,

@@ -15,7 +15,7 @@ const MINUTE_MS = 60_000;
  * Fills the query cache from the phone's storage, and keeps it there. Returns how to wipe it.
  * Encrypting blocks the app, so each answer has an item of its own that is written when it changes.
  */
-export async function keepForOffline(
+export async function persistQueryCache(
   queryClient: QueryClient,
   plain: Device['storage'],
   vault: Vault,
@@ -67,15 +67,15 @@ export async function keepForOffline(
   }
 
   let lastSave = Promise.resolve();
-  const saveInTurn = (): Promise<void> => (lastSave = lastSave.then(saveChanges, saveChanges));
+  const enqueueSave = (): Promise<void> => (lastSave = lastSave.then(saveChanges, saveChanges));
 
   queryClient.getQueryCache().subscribe((event) => {
-    if (event.type === 'updated' && event.action.type === 'success') void saveInTurn();
+    if (event.type === 'updated' && event.action.type === 'success') void enqueueSave();
   });
   await queryClient.invalidateQueries();
 
   // Nothing is kept once the vault has been destroyed.
-  return saveInTurn;
+  return enqueueSave;
 }
 
 /** Storage keys are not encrypted, so a query with typed text in its key must not be kept. */

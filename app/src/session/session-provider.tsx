@@ -5,7 +5,7 @@ import { useHasLasted } from '../ui/use-has-lasted.ts';
 import { openSession, type Session } from './session.ts';
 import { SessionContext } from './use-session.ts';
 
-const PATIENCE_MS = 15_000;
+const TIMEOUT_MS = 15_000;
 
 interface Props {
   device: Device;
@@ -23,7 +23,7 @@ interface State {
 /** Unmounts its children between two sessions, so that no screen keeps anything of the first. */
 export function SessionProvider({ device, apiUrl, children }: Props): ReactNode {
   const [{ session, key, error }, setState] = useState<State>({});
-  const hasStalled = useHasLasted(!session, PATIENCE_MS);
+  const hasStalled = useHasLasted(!session, TIMEOUT_MS);
 
   useEffect(() => {
     let count = 0;

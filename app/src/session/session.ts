@@ -3,15 +3,15 @@ import type { QueryClient } from '@tanstack/react-query';
 import { createStore, type StoreApi } from 'zustand';
 import type { Device } from '../device/device.ts';
 import { type Api, createApi } from './api.ts';
-import { keepForOffline } from './offline-cache.ts';
+import { persistQueryCache } from './offline-cache.ts';
 import { createQueryClient } from './query-client.ts';
 import { openVault, type Vault } from './vault.ts';
 
 type Interruption = 'forgotPasscode' | 'tooManyTries' | 'signedOutByBank';
-export type Ending = 'loggedOut' | 'sentSelfie' | Interruption;
+export type EndReason = 'loggedOut' | 'sentSelfie' | Interruption;
 
 /** After these, the same person will want to log in again. */
-export function isInterruption(ending: Ending | undefined): ending is Interruption {
+export function isInterruption(ending: EndReason | undefined): ending is Interruption {
   return ending !== undefined && ending !== 'loggedOut' && ending !== 'sentSelfie';
 }
 
@@ -24,26 +24,26 @@ export interface Session {
   /** True once the server has refused this version of the app. */
   isOutdated: StoreApi<boolean>;
   /** Why the session before this one ended. */
-  lastEnding: Ending | undefined;
-  end: (ending: Ending) => void;
+  lastEndReason: EndReason | undefined;
+  end: (ending: EndReason) => void;
 }
 
 interface SessionOptions {
   device: Device;
   apiUrl: string;
-  lastEnding?: Ending;
+  lastEndReason?: EndReason;
   /** Gets the session that follows, which opens once this one has been wiped. */
   onEnd: (next: Promise<Session>) => void;
 }
 
 export async function openSession(options: SessionOptions): Promise<Session> {
-  const { device, apiUrl, lastEnding, onEnd } = options;
+  const { device, apiUrl, lastEndReason, onEnd } = options;
   device.forgetPhotos();
   device.forgetSharedFiles();
 
   const vault = await openVault(device);
   const queryClient = createQueryClient();
-  const wipeCache = await keepForOffline(queryClient, device.storage, vault);
+  const wipeCache = await persistQueryCache(queryClient, device.storage, vault);
 
   const isOutdated = createStore(() => false);
   const client = createClient(
@@ -57,7 +57,7 @@ export async function openSession(options: SessionOptions): Promise<Session> {
   );
   const api = createApi(client);
 
-  function end(ending: Ending): void {
+  function end(ending: EndReason): void {
     if (!vault.isOpen()) return;
 
     // Logging out works offline too: the server then keeps the session until this phone logs in again.
@@ -67,10 +67,10 @@ export async function openSession(options: SessionOptions): Promise<Session> {
 
     queryClient.clear();
     const wiped = vault.destroy().then(wipeCache);
-    onEnd(wiped.then(() => openSession({ ...options, lastEnding: ending })));
+    onEnd(wiped.then(() => openSession({ ...options, lastEndReason: ending })));
   }
 
-  return { device, vault, api, queryClient, isOutdated, lastEnding, end };
+  return { device, vault, api, queryClient, isOutdated, lastEndReason, end };
 }
 
 export function tokensOf(vault: Vault): Tokens {

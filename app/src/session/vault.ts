@@ -10,7 +10,7 @@ export interface Unanswered {
   recipient: string;
 }
 
-/** A way in that has been begun. The phone may close the app while its owner fetches the code. */
+/** A sign-in that is under way. The phone may close the app while its owner fetches the code. */
 export interface SignIn {
   flow: 'Register' | 'LogIn' | 'RecoverPassword' | 'RecoverEmail';
   email: string;
@@ -85,7 +85,7 @@ export async function openVault(device: Device): Promise<Vault> {
   let lastWrite = Promise.resolve();
   let isDestroyed = false;
 
-  function inTurn(write: () => Promise<void>): Promise<void> {
+  function enqueue(write: () => Promise<void>): Promise<void> {
     lastWrite = lastWrite.then(write, write);
     return lastWrite;
   }
@@ -99,7 +99,7 @@ export async function openVault(device: Device): Promise<Vault> {
       if (isDestroyed) return;
       store.setState(change);
 
-      await inTurn(async () => {
+      await enqueue(async () => {
         for (const [name, value] of Object.entries(change)) {
           await device.keychain.setItem(name, JSON.stringify(value));
         }
@@ -108,7 +108,7 @@ export async function openVault(device: Device): Promise<Vault> {
 
     destroy() {
       isDestroyed = true;
-      return inTurn(() => wipe(device));
+      return enqueue(() => wipe(device));
     },
   };
 }

@@ -35,7 +35,7 @@ export function LiveAccount({ children }: PropsWithChildren): ReactNode {
   const account = query.data;
   const isFirstFrame = useIsFirstFrame();
   const unanswered = useUnattended();
-  const needsTelling = useHasLasted(unanswered !== undefined, HANDOVER_MS);
+  const needsBanner = useHasLasted(unanswered !== undefined, HANDOVER_MS);
 
   if (!account) {
     return (
@@ -55,7 +55,7 @@ export function LiveAccount({ children }: PropsWithChildren): ReactNode {
         banner={isOffline && <OfflineBanner updatedAt={new Date(query.dataUpdatedAt)} />}
       >
         <BelowBanner
-          banner={needsTelling && unanswered && <OutcomeBanner unanswered={unanswered} />}
+          banner={needsBanner && unanswered && <OutcomeBanner unanswered={unanswered} />}
         >
           {children}
         </BelowBanner>
@@ -82,13 +82,13 @@ function Prefetch(): ReactNode {
   useRunningPromotions({ isLive: false });
 
   useMailLanguage(useFormat().language);
-  useWarmCurve();
+  usePrecomputedCurve();
 
   return null;
 }
 
-/** The curve's first use builds a table, which would otherwise hold up the first payment. */
-function useWarmCurve(): void {
+/** Ed25519's first use builds a lookup table, which would otherwise hold up the first payment. */
+function usePrecomputedCurve(): void {
   const { device } = useSession();
 
   useEffect(() => device.whenIdle(() => publicKeyOf(randomSecret())), [device]);

@@ -30,7 +30,7 @@ export function OnboardingNavigator({ whenApproved }: { whenApproved: ReactNode 
   const { customer } = profile.data;
   if (isResubmitting && !customer?.canResubmit) setIsResubmitting(false);
 
-  // Only the phone that holds the application still has the good news to bring.
+  // The approval is announced only on the phone that applied, which still has the application.
   if (customer?.kycState === 'approved' && !application) return whenApproved;
 
   if (customer && !isResubmitting) {

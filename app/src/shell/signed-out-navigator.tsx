@@ -15,18 +15,18 @@ const screens: Screens<SignedOutRoutes> = {
 
 export function SignedOutNavigator(): ReactNode {
   const session = useSession();
-  const [hasSentSelfie, setHasSentSelfie] = useState(session.lastEnding === 'sentSelfie');
+  const [hasSentSelfie, setHasSentSelfie] = useState(session.lastEndReason === 'sentSelfie');
 
   if (hasSentSelfie) return <SelfieSentScreen onDone={() => setHasSentSelfie(false)} />;
 
   return <Navigator screens={screens} start={['Welcome', ...screensToResume(session)]} />;
 }
 
-function screensToResume({ vault, lastEnding }: Session): (keyof SignedOutRoutes)[] {
+function screensToResume({ vault, lastEndReason }: Session): (keyof SignedOutRoutes)[] {
   const { signIn } = vault.store.getState();
 
   // The phone may have closed the app while its owner was fetching the code.
   if (signIn?.challengeId) return [signIn.flow, 'Code'];
 
-  return isInterruption(lastEnding) ? ['LogIn'] : [];
+  return isInterruption(lastEndReason) ? ['LogIn'] : [];
 }

@@ -22,7 +22,7 @@ export function useFittedFigure(
   );
 
   return {
-    // A screen that is covered measures zero.
+    // A screen behind another has no width.
     onLayout: ({ nativeEvent: { layout } }) => layout.width > 0 && setWidth(layout.width),
     style: {
       fontFamily: font.bold,

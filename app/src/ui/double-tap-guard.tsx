@@ -7,7 +7,7 @@ import { size } from './theme.ts';
 const DOUBLE_TAP_MS = 300;
 const REACH = size.touch / 2;
 
-/** A keyboard or a screen reader presses at no point. */
+/** A press by keyboard or screen reader has no coordinates. */
 interface Point {
   pageX?: number;
   pageY?: number;

@@ -2,7 +2,7 @@ import { useDeferredValue } from 'react';
 
 const SCREENFUL = 8;
 
-/** What waits for this to be false is drawn in the background, and holds up no frame or tap. */
+/** True for the first render only. The render after it has low priority, and blocks no tap. */
 export function useIsFirstFrame(): boolean {
   return useDeferredValue(false, true);
 }

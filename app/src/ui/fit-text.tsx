@@ -3,7 +3,7 @@ import { useWindowDimensions } from 'react-native';
 import { TextScaleLimitContext, useTextScale } from './text-scale.ts';
 
 interface Props extends PropsWithChildren {
-  /** The height of screen that the children need for each 100% of text size. */
+  /** The screen height, in points, that the children need at normal text size. */
   heightNeeded: number;
 }
 

@@ -4,7 +4,7 @@ import { Inter_700Bold } from '@expo-google-fonts/inter/700Bold';
 import { useFonts } from 'expo-font';
 import { useHasLasted } from './use-has-lasted.ts';
 
-const PATIENCE_MS = 5000;
+const TIMEOUT_MS = 5000;
 
 export const font = {
   regular: 'Inter_400Regular',
@@ -16,7 +16,7 @@ export const font = {
 export function useAreFontsReady(): boolean {
   const [isLoaded, error] = useFonts({ Inter_400Regular, Inter_600SemiBold, Inter_700Bold });
   const isLoading = !isLoaded && error === null;
-  const hasStalled = useHasLasted(isLoading, PATIENCE_MS);
+  const hasStalled = useHasLasted(isLoading, TIMEOUT_MS);
 
   return !isLoading || hasStalled;
 }

@@ -15,7 +15,7 @@ export type Checked<Value> = { ok: true; value: Value } | { ok: false; reason: F
 
 type Rule = (text: string, otherFields: Record<string, string | undefined>) => Checked<unknown>;
 
-/** A form holds text. This has yup judge it by a rule, with the rule's reason as the message. */
+/** A yup schema that validates a field's text by a rule. Its error message is the rule's reason. */
 export function ruled(rule: Rule): StringSchema<string> {
   return string()
     .defined()
@@ -52,7 +52,7 @@ export function FormField<Values extends FieldValues>({
   const { ref, value, onChange, onBlur } = field;
 
   const fault = fieldState.error?.message as Fault | undefined;
-  // A field that was passed over speaks up once it is all that holds the form back.
+  // A skipped field shows its error once that is the form's only one.
   const isPassedOver = next !== undefined && form.getFieldState(next, formState).isDirty;
   const isLastFault = isPassedOver && Object.keys(formState.errors).length === 1;
   const isDue = fieldState.isTouched || formState.isSubmitted || isLastFault;

@@ -5,7 +5,7 @@ import { gradientOf, type GradientName } from './theme.ts';
 
 interface Props extends ViewProps {
   name: GradientName;
-  /** Its top edge then has one colour. */
+  /** Runs straight down, so that its top edge has one colour. */
   isUpright?: boolean;
 }
 

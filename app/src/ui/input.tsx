@@ -1,12 +1,12 @@
 import { use, type ComponentProps, type ReactNode } from 'react';
 import { TextInput } from 'react-native';
-import { IsCoveredContext } from './cover.ts';
+import { IsLockedContext } from './lock-contexts.ts';
 import { useType, type Variant } from './text.tsx';
 import { useColours } from './theme.ts';
 
 export type InputProps = ComponentProps<typeof TextInput> & { maxScale?: number };
 
-/** The most that still shows a whole IBAN, or a text as long. */
+/** The largest text scale at which a whole IBAN still fits in a field. */
 export const LONG_TEXT_SCALE = 1.4;
 
 /** Bare text that can be typed, except behind the lock screen. Its field shows the focus. */
@@ -23,7 +23,7 @@ export function Input({
   return (
     <TextInput
       allowFontScaling={false}
-      readOnly={use(IsCoveredContext) || readOnly}
+      readOnly={use(IsLockedContext) || readOnly}
       placeholderTextColor={muted}
       style={[{ fontFamily, fontSize, color: text, outlineStyle: 'solid', outlineWidth: 0 }, style]}
       {...props}

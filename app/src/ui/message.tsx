@@ -14,7 +14,7 @@ export interface MessageProps extends PropsWithChildren {
   text?: string;
 }
 
-/** The news that a whole screen is about, such as how a payment ended. */
+/** The main message of a screen, such as how a payment ended. */
 export function Headline(message: MessageProps): ReactNode {
   useAnnouncement(message.title);
 

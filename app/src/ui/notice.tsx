@@ -3,7 +3,7 @@ import { use, useEffect, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { AccessibilityInfo, Platform, StyleSheet } from 'react-native';
 import type { Fault } from '../i18n/error-texts.ts';
-import { IsCoveredContext } from './cover.ts';
+import { IsLockedContext } from './lock-contexts.ts';
 import { Icon, type IconName } from './icon.tsx';
 import { Inline, Stack } from './stack.tsx';
 import { Tappable } from './tappable.tsx';
@@ -13,7 +13,7 @@ import { size, useColours, type Tone } from './theme.ts';
 
 /** Has a screen reader say the text whenever it appears or changes. */
 export function useAnnouncement(text: string | undefined): void {
-  const isLocked = use(IsCoveredContext);
+  const isLocked = use(IsLockedContext);
 
   useEffect(() => {
     if (text && !isLocked) announce(text);

@@ -22,7 +22,7 @@ interface Choice<Value> {
   onChange: (value: Value) => void;
 }
 
-/** Draws a control, and the sheet of options that it opens. */
+/** Renders a control, and the sheet of options that it opens. */
 export function Picker<Value>({
   children,
   ...choice

@@ -22,11 +22,11 @@ export interface RowProps extends Pick<
   figure?: ReactNode;
   /** A row that can be pressed has a chevron by default. */
   trailing?: ReactNode;
-  /** For one that is wider than a switch. */
+  /** The width of `trailing`, if it is wider than a switch. */
   trailingWidth?: number;
   onPress?: () => unknown;
   isDisabled?: boolean;
-  /** As low as it can be: each text is cut short at one line. */
+  /** Compact: each text is cut short at one line. */
   isTight?: boolean;
 }
 

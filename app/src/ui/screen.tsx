@@ -6,7 +6,7 @@ import { StyleSheet, View, type ViewProps } from 'react-native';
 import { KeyboardAwareScrollView, KeyboardStickyView } from 'react-native-keyboard-controller';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { IconButton } from './button.tsx';
-import { IsCoveredContext } from './cover.ts';
+import { IsLockedContext } from './lock-contexts.ts';
 import { FitText } from './fit-text.tsx';
 import { Gradient } from './gradient.tsx';
 import { Inline, Stack } from './stack.tsx';
@@ -180,7 +180,7 @@ export function Hero({
 }: ViewProps & { gradient: GradientName; isBelowBar?: boolean }): ReactNode {
   const { top } = useEdges();
   const isUnderStatusBar = useSafeAreaInsets().top > 0;
-  const isLocked = use(IsCoveredContext);
+  const isLocked = use(IsLockedContext);
   const isShown = useIsFocused() && !isLocked;
 
   return (

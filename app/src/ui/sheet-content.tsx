@@ -17,9 +17,9 @@ export function SheetContent({
 
   return (
     <KeyboardAwareScrollView
-      // Any earlier it would go by where the field was before the sheet rose, and scroll past it.
+      // Only after the sheet has risen, or it would scroll to the field's old position.
       enabled={hasRisen}
-      // A new offset has it measure the field again, and scroll.
+      // Changing the offset makes the scroll view measure the field again, and scroll.
       bottomOffset={hasRisen ? ROOM_BELOW_CARET : 0}
       // None of the sheet is behind the keyboard.
       extraKeyboardSpace={-keyboardHeight}

@@ -5,7 +5,7 @@ import { useTranslation } from 'react-i18next';
 import { Keyboard, Pressable, StyleSheet, View } from 'react-native';
 import { KeyboardAvoidingView } from 'react-native-keyboard-controller';
 import { IconButton } from './button.tsx';
-import { IsAwayContext, IsCoveredContext } from './cover.ts';
+import { IsInBackgroundContext, IsLockedContext } from './lock-contexts.ts';
 import { Bar, Footer, useEdges } from './screen.tsx';
 import { SheetContent } from './sheet-content.tsx';
 import { SheetWindow } from './sheet-window.tsx';
@@ -25,7 +25,7 @@ export function Sheet({ title, onClose, isTall, footer, children }: Props): Reac
   const { canvas, line } = useColours();
   const { top, bottom } = useEdges();
   const navigation = use(NavigationContext);
-  const opacity = use(IsAwayContext) ? 0 : 1;
+  const opacity = use(IsInBackgroundContext) ? 0 : 1;
 
   // A keyboard that is already there types into the screen behind.
   useLayoutEffect(() => {
@@ -34,7 +34,7 @@ export function Sheet({ title, onClose, isTall, footer, children }: Props): Reac
 
   // A sheet is a window of its own, which would stay on top of another screen or of the lock.
   useEffect(() => navigation?.addListener('blur', onClose), [navigation, onClose]);
-  if (use(IsCoveredContext)) return null;
+  if (use(IsLockedContext)) return null;
 
   return (
     <SheetWindow title={title} onClose={onClose}>

@@ -17,7 +17,7 @@ export function useTextScale(maxScale: number = MAX_SCALE): number {
   return Math.min(use(TextScaleContext), use(TextScaleLimitContext), maxScale);
 }
 
-/** The width of a screen on which text of the usual size would have as much room. */
+/** The screen's width divided by the text scale. */
 function useWidthForText(): number {
   return useWindowDimensions().width / useTextScale();
 }

@@ -24,7 +24,7 @@ const variants = StyleSheet.create({
 
 export type Variant = keyof typeof variants;
 
-// What is large already grows less, as in the phones' own apps.
+// Large type scales up less, as in the phones' own apps.
 const MAX_SCALES: { [Name in Variant]?: number } = { display: 1.1, title: 1.35, heading: 1.8 };
 
 export function useType(variant: Variant, maxScale?: number, maxFontSize = Infinity): TextStyle {
@@ -50,7 +50,7 @@ interface Props extends Omit<TextProps, 'allowFontScaling' | 'maxFontSizeMultipl
   isCentred?: boolean;
   /** For text that has no room to grow as far as the rest. */
   maxScale?: number;
-  /** What other things take of its line. */
+  /** The width that icons and padding take from its line. */
   widthBeside?: number;
 }
 

@@ -18,7 +18,7 @@ interface Options<Answer, Variables> extends UseMutationOptions<Answer, Error, V
 
 /**
  * A mutation that runs once, however often it is started before its outcome is on screen.
- * A disabled button cannot promise that, because a second tap can come before the redraw.
+ * A disabled button cannot promise that, because a second tap can come before the next render.
  */
 export function useAction<Answer, Variables = void>({
   mutationFn,

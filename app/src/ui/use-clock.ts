@@ -7,7 +7,7 @@ function everyTick(check: () => void): () => void {
   return () => clearInterval(timer);
 }
 
-/** Something that follows from the time. Its component is drawn again only when that changes. */
+/** A value derived from the time. Its component renders again only when that value changes. */
 export function useClock<Reading extends string | boolean>(read: (now: Date) => Reading): Reading {
   return useSyncExternalStore(everyTick, () => read(new Date()));
 }

@@ -1,10 +1,10 @@
 import { useTranslation } from 'react-i18next';
 import type { Fault } from '../i18n/error-texts.ts';
-import { useSettled } from './use-settled.ts';
+import { useDebounced } from './use-debounced.ts';
 
 const TYPING_PAUSE_MS = 1200;
 
-// Typing on is unlikely to mend these.
+// Typing more is unlikely to fix these, so they show at once.
 const CERTAIN_FAULTS: ReadonlySet<Fault> = new Set([
   'account_blocked',
   'account_closed',
@@ -29,8 +29,8 @@ const CERTAIN_FAULTS: ReadonlySet<Fault> = new Set([
 ] as const);
 
 /**
- * What a field says of its fault. Nobody is corrected in mid-word, and nobody is left guessing:
- * a fault that typing on could mend shows once the typing pauses, and stays until it is mended.
+ * The error text under a field. An error that typing more could fix shows once the typing pauses,
+ * and stays until it is fixed.
  * An empty field waits until it `isDue`, such as when it has been left.
  */
 export function useShownFault(
@@ -39,7 +39,7 @@ export function useShownFault(
   isDue: boolean = false,
 ): string | undefined {
   const { t } = useTranslation('errors');
-  const pausedAt = useSettled(fault ? text : '', TYPING_PAUSE_MS);
+  const pausedAt = useDebounced(fault ? text : '', TYPING_PAUSE_MS);
   const hasPaused = pausedAt !== '' && text !== '';
 
   return fault && (isDue || hasPaused || CERTAIN_FAULTS.has(fault)) ? t(fault) : undefined;

@@ -2,7 +2,7 @@ import { CameraView } from 'expo-camera';
 import { use, useState, type ComponentPropsWithRef, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { IsCoveredContext } from '../../ui/cover.ts';
+import { IsLockedContext } from '../../ui/lock-contexts.ts';
 import { Notice } from '../../ui/notice.tsx';
 import { Middle } from '../../ui/stack.tsx';
 import { size } from '../../ui/theme.ts';
@@ -25,7 +25,7 @@ export function Viewfinder({ guide, hasFailed, ...camera }: Props): ReactNode {
   const { t } = useTranslation(['camera', 'ui']);
   const [isBroken, setIsBroken] = useState(false);
   // Hidden is not enough: a camera films and scans for as long as it is mounted.
-  const isLocked = use(IsCoveredContext);
+  const isLocked = use(IsLockedContext);
   const restart = { label: t('ui:tryAgain'), onPress: () => setIsBroken(false) };
 
   return (

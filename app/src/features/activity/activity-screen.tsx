@@ -12,7 +12,7 @@ import { TabTitle, useEdges } from '../../ui/screen.tsx';
 import { SearchField } from '../../ui/search-field.tsx';
 import { Inline, Stack } from '../../ui/stack.tsx';
 import { size } from '../../ui/theme.ts';
-import { useSettled } from '../../ui/use-settled.ts';
+import { useDebounced } from '../../ui/use-debounced.ts';
 import { usePotOptions } from '../pots/pot-choice.tsx';
 import { PeriodFilter } from './period-filter.tsx';
 import { TransactionList } from './transaction-list.tsx';
@@ -23,7 +23,7 @@ export function ActivityScreen(): ReactNode {
   const { t } = useTranslation(['activity', 'search', 'ui']);
   const [chosen, setChosen] = useState<TransactionFilter>({});
   const [typed, setTyped] = useState('');
-  const search = useSettled(salvageText(typed, limits.descriptionLength), TYPING_PAUSE_MS);
+  const search = useDebounced(salvageText(typed, limits.descriptionLength), TYPING_PAUSE_MS);
 
   const pots = usePotOptions();
   const types = transactionTypes.map((value) => ({ value, title: t(`type.${value}`) }));

@@ -6,8 +6,12 @@ import { useTranslation } from 'react-i18next';
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { useIsOffline, useToday } from '../../api/account.ts';
 import { useNamePots } from '../../api/pot-names.ts';
-import { type Happening, isSearch, type TransactionFilter } from '../../api/transaction-filter.ts';
-import { useBestKnown, useTransactions } from '../../api/transactions.ts';
+import {
+  type ActivityRow,
+  isSearch,
+  type TransactionFilter,
+} from '../../api/transaction-filter.ts';
+import { useLoadedOrCached, useTransactions } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { NotLoaded, Skeleton } from '../../ui/loaded.tsx';
 import { useAnnouncement } from '../../ui/notice.tsx';
@@ -21,7 +25,7 @@ import type { Viewpoint } from '../payments/transaction-wording.ts';
 import { TransactionRow } from './transaction-row.tsx';
 
 interface Item {
-  happening: Happening;
+  row: ActivityRow;
   day: Day;
   opensDay: boolean;
   closesDay: boolean;
@@ -39,8 +43,8 @@ interface Props {
 export function TransactionList({ filter, bar, header, whenEmpty }: Props): ReactNode {
   const query = useTransactions(filter);
   const viewpoint = filter.potId ? 'pot' : 'account';
-  const happenings = useBestKnown(query, filter);
-  const items = useMemo(() => toItems(happenings, viewpoint), [happenings, viewpoint]);
+  const rows = useLoadedOrCached(query, filter);
+  const items = useMemo(() => toItems(rows, viewpoint), [rows, viewpoint]);
 
   const isUnreachable = useIsOffline() || query.errorUpdateCount > 0;
   const isSearchedHere = isSearch(filter) && !query.data && isUnreachable;
@@ -68,8 +72,8 @@ export function TransactionList({ filter, bar, header, whenEmpty }: Props): Reac
         ref={list}
         tabIndex={0}
         data={items}
-        keyExtractor={({ happening }) => happening.id}
-        getItemType={({ happening, opensDay }) => `${'type' in happening} ${opensDay}`}
+        keyExtractor={({ row }) => row.id}
+        getItemType={({ row, opensDay }) => `${'type' in row} ${opensDay}`}
         renderItem={({ item }) => <ListItem {...item} viewpoint={viewpoint} />}
         // Otherwise a new transaction arrives above the top, out of sight.
         maintainVisibleContentPosition={{ disabled: true }}
@@ -107,16 +111,15 @@ function OnlySaved(): ReactNode {
   );
 }
 
-function toItems(happenings: Happening[], viewpoint: Viewpoint): Item[] {
-  const shown =
-    viewpoint === 'pot' ? happenings : happenings.filter((one) => !isArrivalOfMove(one));
-  const dated = shown.map((happening) => ({
-    happening,
-    day: dayOf(new Date(happening.createdAt)),
+function toItems(rows: ActivityRow[], viewpoint: Viewpoint): Item[] {
+  const shown = viewpoint === 'pot' ? rows : rows.filter((one) => !isArrivalOfMove(one));
+  const dated = shown.map((row) => ({
+    row,
+    day: dayOf(new Date(row.createdAt)),
   }));
 
-  return dated.map(({ happening, day }, index) => ({
-    happening,
+  return dated.map(({ row, day }, index) => ({
+    row,
     day,
     opensDay: dated[index - 1]?.day !== day,
     closesDay: dated[index + 1]?.day !== day,
@@ -124,19 +127,19 @@ function toItems(happenings: Happening[], viewpoint: Viewpoint): Item[] {
 }
 
 /** A move has a transaction in each of its pots. For the whole account one is enough. */
-function isArrivalOfMove(happening: Happening): boolean {
-  return 'type' in happening && happening.type === 'internal' && happening.amountCents > 0;
+function isArrivalOfMove(row: ActivityRow): boolean {
+  return 'type' in row && row.type === 'internal' && row.amountCents > 0;
 }
 
 function ListItem({
-  happening,
+  row,
   day,
   opensDay,
   closesDay,
   viewpoint,
 }: Item & { viewpoint: Viewpoint }): ReactNode {
   const { surface, line } = useColours();
-  const shown = useNamePots()(happening);
+  const shown = useNamePots()(row);
 
   return (
     <View style={styles.item}>

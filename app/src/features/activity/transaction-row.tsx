@@ -3,7 +3,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
-import { rememberTransaction } from '../../api/transactions.ts';
+import { cacheTransaction } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Badge } from '../../ui/badge.tsx';
@@ -48,7 +48,7 @@ export function TransactionRow({ transaction, viewpoint }: Props): ReactNode {
   ];
 
   function open(): void {
-    rememberTransaction(queryClient, transaction);
+    cacheTransaction(queryClient, transaction);
     navigation.navigate('Transaction', { transactionId: transaction.id });
   }
 

@@ -23,7 +23,7 @@ import {
   routeOf,
   stateOf,
   titleOf,
-  useSetback,
+  useFailureText,
 } from '../payments/transaction-wording.ts';
 import { LinkedTransaction, OtherPotButton } from '../saving/linked-transaction.tsx';
 
@@ -42,11 +42,11 @@ function Details({ transaction }: { transaction: Transaction }): ReactNode {
   const { t } = useTranslation('activity');
   const interest = useTranslation('interest');
   const navigation = useNavigation();
-  const setback = useSetback(transaction);
+  const failure = useFailureText(transaction);
   const { id, type, state, amountCents } = transaction;
 
   const month = interestMonthOf(transaction);
-  const isSigned = type !== 'internal' && !setback;
+  const isSigned = type !== 'internal' && !failure;
 
   return (
     <>
@@ -56,11 +56,11 @@ function Details({ transaction }: { transaction: Transaction }): ReactNode {
         isSigned={isSigned}
         caption={routeOf(t, transaction, 'account') ?? titleOf(t, transaction, 'account')}
       />
-      {setback && (
+      {failure && (
         <Notice
           icon="returned"
           tone={isReleased(transaction) ? 'accent' : 'warning'}
-          {...setback}
+          {...failure}
         />
       )}
       {type === 'card' && state === 'pending' && (

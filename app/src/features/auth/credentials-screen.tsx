@@ -27,14 +27,14 @@ const schemaWithNewEmail = schema.shape({ newEmail: ruled(parseEmail) });
 
 type Values = InferType<typeof schema>;
 
-/** E-mail address and password: how every way in begins. */
+/** E-mail address and password: the first step of registering, logging in and recovering. */
 export function CredentialsScreen({
   navigation,
   route: { name: flow },
 }: ScreenProps<SignedOutRoutes, SignIn['flow']>): ReactNode {
   const { t } = useTranslation(['auth', 'ui']);
   const session = useSession();
-  const { vault, lastEnding } = session;
+  const { vault, lastEndReason } = session;
   const { language } = useFormat();
   const choosesPassword = flow === 'Register' || flow === 'RecoverPassword';
   const choosesEmail = flow === 'RecoverEmail';
@@ -78,8 +78,8 @@ export function CredentialsScreen({
       }
     >
       <Intro title={t(`${flow}.title`)} text={t(`${flow}.text`)} />
-      {flow === 'LogIn' && isInterruption(lastEnding) && (
-        <Notice icon="lock" title={t(`ending.${lastEnding}`)} />
+      {flow === 'LogIn' && isInterruption(lastEndReason) && (
+        <Notice icon="lock" title={t(`ending.${lastEndReason}`)} />
       )}
 
       <FormField

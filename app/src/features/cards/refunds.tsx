@@ -3,7 +3,7 @@ import { StackActions, useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useToday } from '../../api/account.ts';
-import { rememberTransaction } from '../../api/transactions.ts';
+import { cacheTransaction } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Badge } from '../../ui/badge.tsx';
@@ -34,7 +34,7 @@ function RefundRow({ refund }: { refund: Transaction }): ReactNode {
   const day = nearDate(dayOf(new Date(refund.createdAt)), useToday());
 
   function open(): void {
-    rememberTransaction(queryClient, refund);
+    cacheTransaction(queryClient, refund);
     navigation.dispatch(StackActions.push('Transaction', { transactionId: refund.id }));
   }
 

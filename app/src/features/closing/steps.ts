@@ -59,7 +59,7 @@ function useLockStep(): Step {
   };
 }
 
-/** One tap does both. */
+/** Paying out the interest and emptying the other pots, which one tap does together. */
 function useGatherSteps({ unpaidInterestCents }: LooseEnds, onPress: () => void): Step[] {
   const { t } = useTranslation('closing');
   const { money } = useFormat();

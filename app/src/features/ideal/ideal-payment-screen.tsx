@@ -28,7 +28,7 @@ type Props = ScreenProps<AccountRoutes, 'IdealPayment'>;
 
 const RECHECK_EVERY_MS = 10_000;
 /** After these, the request on the screen can never be paid. */
-const ENDINGS: Fault[] = [
+const FINAL_REFUSALS: Fault[] = [
   'ideal_already_paid',
   'ideal_expired',
   'ideal_cancelled',
@@ -105,12 +105,13 @@ function PayOrCancel({
     initialData: request,
     refetchOnMount: false,
     refetchInterval: RECHECK_EVERY_MS,
-    enabled: ({ state }) => !ENDINGS.includes(faultOf(state.error)),
+    enabled: ({ state }) => !FINAL_REFUSALS.includes(faultOf(state.error)),
     gcTime: 0,
   });
   const faults = [refusal, cancel.error, recheck.error].map(faultOf);
-  // While this screen pays or cancels, the ending may be its own.
-  const ending = !isBusy && !cancel.isPending && faults.find((fault) => ENDINGS.includes(fault));
+  // Ignored while this screen pays or cancels, since it may have caused the refusal itself.
+  const ending =
+    !isBusy && !cancel.isPending && faults.find((fault) => FINAL_REFUSALS.includes(fault));
 
   if (cancel.isSuccess) {
     const text = t('cancelledText', { name: merchantName });

@@ -13,7 +13,7 @@ import {
 } from 'react';
 import { openInPlaceOf } from '../../navigation/end-flow.ts';
 import { useSecrets, useSession } from '../../session/use-session.ts';
-import { IsCoveredContext } from '../../ui/cover.ts';
+import { IsLockedContext } from '../../ui/lock-contexts.ts';
 import { useOnChange } from '../../ui/use-on-change.ts';
 
 const WaitingLinkContext = createContext<{ requestId: string; forget: () => void } | undefined>(
@@ -59,7 +59,7 @@ export function PaymentLinks({ children }: PropsWithChildren): ReactNode {
 export function useOpenPaymentLinks(): void {
   const navigation = useNavigation();
   const waiting = use(WaitingLinkContext);
-  const isLocked = use(IsCoveredContext);
+  const isLocked = use(IsLockedContext);
   const isSending = useIsMutating() > 0;
 
   useEffect(() => {

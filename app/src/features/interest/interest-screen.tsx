@@ -90,7 +90,7 @@ function MonthRow({ month, cents, paidCents, isOver }: MonthTotal): ReactNode {
   const format = useFormat();
   const navigation = useNavigation();
 
-  function standing(): string {
+  function statusText(): string {
     if (paidCents === 0) return isOver ? t('belowACent') : t('soFar');
 
     return paidCents < cents
@@ -101,7 +101,7 @@ function MonthRow({ month, cents, paidCents, isOver }: MonthTotal): ReactNode {
   return (
     <Row
       title={format.month(month)}
-      subtitle={standing()}
+      subtitle={statusText()}
       figure={<Text variant="strong">{format.money(cents)}</Text>}
       onPress={() => navigation.navigate('InterestMonth', { month })}
     />

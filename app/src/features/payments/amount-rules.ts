@@ -2,7 +2,7 @@ import { limits, type Overview, parseAmount, type Pot, type RefusalCode } from '
 import type { Checked } from '../../ui/form.tsx';
 import { leftToday } from '../daily-limit/api.ts';
 
-/** In the order in which the server checks them. */
+/** The highest amount that each refusal allows, in the order in which the server checks them. */
 type Ceilings = { [Code in RefusalCode]?: number };
 
 /** What decides how much an account can pay. */

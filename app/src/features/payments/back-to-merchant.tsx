@@ -3,7 +3,7 @@ import { use, useCallback, useEffect, useRef, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
-import { IsCoveredContext } from '../../ui/cover.ts';
+import { IsLockedContext } from '../../ui/lock-contexts.ts';
 
 /** Returns the customer to the shop when it is time, or sooner if they ask. */
 export function BackToMerchant({
@@ -15,7 +15,7 @@ export function BackToMerchant({
 }): ReactNode {
   const { t } = useTranslation('payments');
   const { device } = useSession();
-  const isLocked = use(IsCoveredContext);
+  const isLocked = use(IsLockedContext);
   const hasLeft = useRef(false);
 
   const leave = useCallback(() => {

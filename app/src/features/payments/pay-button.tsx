@@ -17,7 +17,7 @@ interface Props extends ComponentProps<typeof ConfirmButton> {
 export function PayButton({ obstacle, error, isDisabled, onAsk, ...button }: Props): ReactNode {
   const { t } = useTranslation(['payments', 'errors']);
   const { queryClient } = useSession();
-  const isNews = obstacle && obstacle !== faultOf(error);
+  const isUnsaid = obstacle && obstacle !== faultOf(error);
 
   function lookAgain(): void {
     void refreshOverview(queryClient);
@@ -27,9 +27,9 @@ export function PayButton({ obstacle, error, isDisabled, onAsk, ...button }: Pro
   return (
     <>
       <ErrorNotice error={error} text={t('nothingLeft')} />
-      <FieldError text={isNews ? t(`errors:${obstacle}`) : undefined} isCentred />
+      <FieldError text={isUnsaid ? t(`errors:${obstacle}`) : undefined} isCentred />
       <ConfirmButton
-        // A new key closes the passcode's sheet, which would hide what has come up.
+        // Remounting closes the passcode sheet, which would hide a new obstacle.
         key={obstacle || button.isBusy ? 'held' : 'free'}
         {...button}
         onAsk={lookAgain}

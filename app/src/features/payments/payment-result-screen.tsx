@@ -24,7 +24,7 @@ export function PaymentResultScreen({
   const state = transaction && hasConcluded(transaction) ? transaction.state : 'pending';
 
   useEffect(() => {
-    if (state !== 'pending') device.buzz(state === 'booked' ? 'success' : 'error');
+    if (state !== 'pending') device.playHaptic(state === 'booked' ? 'success' : 'error');
   }, [device, state]);
 
   useEffect(() => sent.unanswered && attendTo(sent.unanswered), [sent.unanswered]);

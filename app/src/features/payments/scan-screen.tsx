@@ -11,15 +11,15 @@ import { Text } from '../../ui/text.tsx';
 import { CameraPermission } from '../../device/camera/camera-permission.tsx';
 import { Viewfinder } from '../../device/camera/viewfinder.tsx';
 
-// The wording of the other faults speaks to someone who typed the text.
-const SAID_OF_A_CODE: Reason[] = [
+// The other reasons are worded for typed input, so they get a general text here.
+const QR_REASONS: Reason[] = [
   'payment_qr_invalid',
   'payment_qr_without_payee',
   'payment_qr_not_in_euros',
   'iban_outside_sepa',
 ];
 
-/** With the form from which the scanner may have been opened. */
+/** A scan closes the scanner, and the transfer form if that opened it. */
 const REPLACED: (keyof AccountRoutes)[] = ['Scan', 'Transfer'];
 
 /** One scanner, for iDEAL's codes and for those on invoices. */
@@ -47,7 +47,7 @@ export function ScanScreen({ navigation, route }: ScreenProps<AccountRoutes, 'Sc
     if (link.ok) return openRequest(link.value);
 
     const { reason } = invoice;
-    setFaults({ code: SAID_OF_A_CODE.includes(reason) ? t(`errors:${reason}`) : t('faultyCode') });
+    setFaults({ code: QR_REASONS.includes(reason) ? t(`errors:${reason}`) : t('faultyCode') });
   }
 
   function submit(): void {

@@ -107,7 +107,7 @@ function othersThan({ idempotencyKey }: Unanswered, vault: Vault): Unanswered[] 
 
 const useAttendedKeys = create<string[]>(() => []);
 
-/** Says that a payment is on its way or has a screen of its own. Returns how to end that. */
+/** Keeps the banner off a payment that is in flight or on its own screen. Returns the undo. */
 export function attendTo({ idempotencyKey }: Unanswered): () => void {
   useAttendedKeys.setState((keys) => [...keys, idempotencyKey], true);
 
@@ -115,7 +115,7 @@ export function attendTo({ idempotencyKey }: Unanswered): () => void {
     useAttendedKeys.setState((keys) => keys.filter((key) => key !== idempotencyKey), true);
 }
 
-/** The oldest payment whose outcome nothing else will tell the customer. */
+/** The oldest unanswered payment that no screen is showing, for the banner. */
 export function useUnattended(): Unanswered | undefined {
   const attendedKeys = useAttendedKeys();
 

@@ -118,7 +118,7 @@ export function interestMonthOf({ type, description }: Transaction): Day | undef
 }
 
 /** Why a payment came to nothing, and where its money is. Undefined for any other transaction. */
-export function useSetback(
+export function useFailureText(
   transaction: Transaction | undefined,
 ): { title: string; text: string } | undefined {
   const { t } = useTranslation('activity');

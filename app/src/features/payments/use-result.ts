@@ -4,7 +4,7 @@ import { useResolution, type Sent } from './send-once.ts';
 import { useTransaction } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { MessageProps } from '../../ui/message.tsx';
-import { useSetback } from './transaction-wording.ts';
+import { useFailureText } from './transaction-wording.ts';
 
 interface Result {
   message: MessageProps;
@@ -22,15 +22,15 @@ export function useResult({ transaction: answer, unanswered }: Sent): Result {
   const resolution = useResolution(unanswered).data;
   const first = resolution?.outcome === 'done' ? resolution.transaction : answer;
   const transaction = useTransaction(first?.id).data ?? first;
-  const setback = useSetback(transaction);
+  const failure = useFailureText(transaction);
 
   function ofTransaction({ state, type, potName: pot }: Transaction): MessageProps {
-    if (setback)
+    if (failure)
       return {
         icon: 'returned',
         tone: 'danger',
         title: t('failed'),
-        text: `${setback.title}. ${setback.text}`,
+        text: `${failure.title}. ${failure.text}`,
       };
     if (state === 'pending')
       return {

@@ -67,7 +67,7 @@ function MoveForm({
     if (sent.unanswered) return navigation.replace('PaymentResult', sent);
 
     setText('');
-    session.device.buzz('success');
+    session.device.playHaptic('success');
     announce(t('move.done', { amount: money(-sent.transaction.amountCents), name: to.name }));
     navigation.goBack();
   }

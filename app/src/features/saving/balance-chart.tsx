@@ -57,7 +57,7 @@ export function BalanceChart(props: Props): ReactNode {
 
       <View
         style={styles.plot}
-        // A screen that is covered measures zero.
+        // A screen behind another has no width.
         onLayout={({ nativeEvent: { layout } }) => layout.width > 0 && setWidth(layout.width)}
       >
         <Svg width={width} height={HEIGHT}>

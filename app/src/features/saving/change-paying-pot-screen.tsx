@@ -68,7 +68,7 @@ function ChangeForm({
   function leave(sent: Sent): void {
     if (sent.unanswered) return navigation.replace('PaymentResult', sent);
 
-    session.device.buzz('success');
+    session.device.playHaptic('success');
     navigation.goBack();
   }
 

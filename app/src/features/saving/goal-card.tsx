@@ -13,7 +13,7 @@ import { size } from '../../ui/theme.ts';
 import { usePotHistory } from './api.ts';
 import { BalanceChart } from './balance-chart.tsx';
 import { Celebration } from './celebration.tsx';
-import { centsBehind, dayReached, type Plan, planOf, standingOf } from './plan.ts';
+import { centsBehind, dayReached, type Plan, planOf, goalStatusOf } from './plan.ts';
 
 /** How a pot is doing against its target date. Nothing without one. */
 export function GoalCard({ pot }: { pot: Pot }): ReactNode {
@@ -31,11 +31,11 @@ function Goal({ pot, plan }: { pot: Pot; plan: Plan }): ReactNode {
   const reached = dayReached(pot, [...earlier, now]);
 
   // Only its history says whether a goal that is past its date was ever reached.
-  const knowsStanding = query.data !== undefined || now.day <= plan.targetDate;
+  const knowsStatus = query.data !== undefined || now.day <= plan.targetDate;
 
   return (
     <Card>
-      {knowsStanding && <StandingRow plan={plan} now={now} reachedOn={reached?.day} />}
+      {knowsStatus && <StatusRow plan={plan} now={now} reachedOn={reached?.day} />}
       <View style={{ paddingVertical: size.gap }}>
         {query.data ? (
           <BalanceChart
@@ -53,7 +53,7 @@ function Goal({ pot, plan }: { pot: Pot; plan: Plan }): ReactNode {
   );
 }
 
-interface StandingProps {
+interface StatusProps {
   plan: Plan;
   now: DayBalance;
   reachedOn: Day | undefined;
@@ -66,24 +66,24 @@ const FACES = {
   overdue: { icon: 'calendar', tone: 'warning' },
 } as const;
 
-function StandingRow({ plan, now, reachedOn }: StandingProps): ReactNode {
+function StatusRow({ plan, now, reachedOn }: StatusProps): ReactNode {
   const { t } = useTranslation('saving', { keyPrefix: 'standing' });
   const { roundMoney, nearDate } = useFormat();
 
-  const standing = standingOf(plan, now, reachedOn);
-  const isNews = standing === 'reached' && reachedOn === now.day;
-  const title = t(standing, { amount: roundMoney(centsBehind(plan, now)) });
-  useAnnouncement(isNews ? title : undefined);
+  const status = goalStatusOf(plan, now, reachedOn);
+  const isJustReached = status === 'reached' && reachedOn === now.day;
+  const title = t(status, { amount: roundMoney(centsBehind(plan, now)) });
+  useAnnouncement(isJustReached ? title : undefined);
 
   const target = roundMoney(plan.targetCents);
-  const badge = <Badge {...FACES[standing]} />;
+  const badge = <Badge {...FACES[status]} />;
 
   return (
     <Row
-      leading={isNews ? <Celebration>{badge}</Celebration> : badge}
+      leading={isJustReached ? <Celebration>{badge}</Celebration> : badge}
       title={title}
       subtitle={
-        standing === 'reached' && reachedOn
+        status === 'reached' && reachedOn
           ? t('savedOn', { target, date: nearDate(reachedOn, now.day) })
           : t('goal', { target, date: nearDate(plan.targetDate, now.day) })
       }

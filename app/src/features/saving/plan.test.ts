@@ -1,6 +1,6 @@
 import { expect, test } from '@jest/globals';
 import { addDays } from '@pots/contract';
-import { centsBehind, dayReached, neededEachMonth, planSteps, standingOf } from './plan.ts';
+import { centsBehind, dayReached, neededEachMonth, planSteps, goalStatusOf } from './plan.ts';
 
 const on = (day, balanceCents) => ({ day, balanceCents });
 const holiday = { start: on('2027-01-07', 240_00), targetCents: 800_00, targetDate: '2027-07-01' };
@@ -51,7 +51,7 @@ test.each([
   ['overdue', on('2027-08-01', 0), '2026-12-01'],
   ['overdue', on('2027-07-02', 799_99), undefined],
 ])('a pot stands %s at %j, having been full on %s', (standing, now, reachedOn) => {
-  expect(standingOf(holiday, now, reachedOn)).toBe(standing);
+  expect(goalStatusOf(holiday, now, reachedOn)).toBe(standing);
 });
 
 test('the goal was reached on the last day that the balance rose to it', () => {

@@ -67,10 +67,10 @@ export function dayReached(
   return rises.at(-1);
 }
 
-export type Standing = 'reached' | 'onTrack' | 'behind' | 'overdue';
+export type GoalStatus = 'reached' | 'onTrack' | 'behind' | 'overdue';
 
 /** A goal that was reached and then spent stays reached once its date has passed. */
-export function standingOf(plan: Plan, now: DayBalance, reachedOn: Day | undefined): Standing {
+export function goalStatusOf(plan: Plan, now: DayBalance, reachedOn: Day | undefined): GoalStatus {
   if (now.balanceCents >= plan.targetCents) return 'reached';
   if (now.day <= plan.targetDate) return centsBehind(plan, now) > 0 ? 'behind' : 'onTrack';
 

@@ -7,7 +7,7 @@ import { useIsOffline } from '../../api/account.ts';
 import { useProfileChange } from '../../api/profile.ts';
 import type { Fault } from '../../i18n/error-texts.ts';
 import type { Api } from '../../session/api.ts';
-import { keepInstallationKnown } from '../../session/installation.ts';
+import { syncInstallationKey } from '../../session/installation.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button, IconButton } from '../../ui/button.tsx';
 import { Headline } from '../../ui/message.tsx';
@@ -27,7 +27,7 @@ interface Props<Values extends FieldValues> extends PropsWithChildren {
   begin: (api: Api, key: SigningKey) => Promise<{ challengeId: string; email: string } | null>;
 }
 
-/** A change to signing in: its form, the passcode, perhaps a code, and the good news. */
+/** A change to signing in: its form, the passcode, perhaps a code, and the confirmation. */
 export function ChangeSteps<Values extends FieldValues>({
   subject,
   form,
@@ -52,7 +52,7 @@ export function ChangeSteps<Values extends FieldValues>({
   const finish = useProfileChange(async (api, answer: { challengeId: string; code: string }) => {
     const profile = await api.confirmChange(answer);
     // The installation's key follows from the address.
-    if (start.variables) void keepInstallationKnown(session, start.variables);
+    if (start.variables) void syncInstallationKey(session, start.variables);
 
     return profile;
   });

@@ -4,7 +4,7 @@ import type { Api } from '../../session/api.ts';
 import { useAction } from '../../ui/use-action.ts';
 import type { SharedFile } from '../../device/device.ts';
 import { useSession } from '../../session/use-session.ts';
-import { IsCoveredContext } from '../../ui/cover.ts';
+import { IsLockedContext } from '../../ui/lock-contexts.ts';
 
 export type Download = (api: Api) => Promise<SharedFile>;
 
@@ -20,8 +20,8 @@ export function useSharing(download: Download): Sharing {
   const fetching = useAction({ mutationFn: () => download(api) });
   const sheet = useAction({ mutationFn: (whole: SharedFile) => device.shareFile(whole) });
 
-  const isCovered = use(IsCoveredContext);
-  const isInSight = useIsFocused() && !isCovered;
+  const isLocked = use(IsLockedContext);
+  const isInSight = useIsFocused() && !isLocked;
   const { data: file, reset: forgetFile } = fetching;
   const { mutate: openSheet } = sheet;
 

@@ -33,14 +33,14 @@ export function TopupResultScreen({
       !hasGivenUp && (state.data?.status ?? 'open') === 'open' && POLL_EVERY_MS,
   });
 
-  // After the polling, the account's own heartbeat says when there is news.
+  // Once this polling has stopped, a change in the overview still triggers a reload.
   const revision = useAccount((account) => account.revision);
   const awaitedTopups = useAccount((account) => account.awaitedTopups);
   const isAwaited = awaitedTopups?.some(({ id }) => id === params.topupId);
   useOnChange(`${revision} ${isAwaited}`, refetch);
 
   useEffect(() => {
-    if (topup?.status === 'paid') device.buzz('success');
+    if (topup?.status === 'paid') device.playHaptic('success');
     if (topup?.status) void refreshOverview(queryClient);
   }, [device, queryClient, topup?.status]);
 

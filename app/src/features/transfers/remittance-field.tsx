@@ -9,7 +9,7 @@ import { Notice } from '../../ui/notice.tsx';
 import { useOnChange } from '../../ui/use-on-change.ts';
 import type { TransferForm } from './transfer-form.ts';
 
-// Many an invoice number would pass for one of the shorter kinds.
+// Not the shorter kinds of reference, which many invoice numbers match by accident.
 const UNMISTAKABLE_REFERENCE = /^(?:RF|\d{16})/u;
 
 /** The description, or the payment reference that takes its place. */

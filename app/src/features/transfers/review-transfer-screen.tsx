@@ -10,7 +10,7 @@ import { useSession } from '../../session/use-session.ts';
 import { Card, Fact } from '../../ui/card.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { useHasLasted } from '../../ui/use-has-lasted.ts';
-import { useSettled } from '../../ui/use-settled.ts';
+import { useDebounced } from '../../ui/use-debounced.ts';
 import { useNameCheck } from '../payees/api.ts';
 import { obstacleTo, selectFunds, transferCeilings } from '../payments/amount-rules.ts';
 import { ObstacleNotice } from '../payments/obstacle-notice.tsx';
@@ -36,8 +36,8 @@ export function ReviewTransferScreen({
   const pot = potOrMain(funds.pots, transfer.potId);
 
   const check = useNameCheck({ payeeName, iban });
-  // After a wait a finger may already be on its way, and the passcode would cover the result.
-  const isResultUnread = useSettled(useHasLasted(check.isPending, SLOW_CHECK_MS), READING_MS);
+  // After a slow name check the button waits a moment, so that a tap cannot hide the result unread.
+  const isResultUnread = useDebounced(useHasLasted(check.isPending, SLOW_CHECK_MS), READING_MS);
   const isWrongName = check.data?.result === 'no_match';
 
   const { send, isBusy, refusal } = useSend(

@@ -95,7 +95,7 @@ export function toTransfer(typed: Typed, funds: Funds): AccountRoutes['ReviewTra
   };
 }
 
-/** The pot always outlasts a scan. An amount and a description do unless they were for another payee. */
+/** What a scan keeps: the pot, and the amount and description unless a payee was filled in. */
 export function toScan({ potId, amount, description, iban }: Typed): AccountRoutes['Scan'] {
   if (parseIban(iban).ok) return { potId };
 

@@ -12,7 +12,7 @@ import { Stack } from '../../ui/stack.tsx';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
 
-const NEWS = {
+const INTRO_BY_STATE = {
   ordered: 'onItsWay',
   active: undefined,
   frozen: undefined,
@@ -34,7 +34,7 @@ export function CardScreen(): ReactNode {
     );
   }
 
-  const news = NEWS[card.state];
+  const intro = INTRO_BY_STATE[card.state];
 
   return (
     <Stack fills gap={0} style={{ paddingTop: top }}>
@@ -44,12 +44,12 @@ export function CardScreen(): ReactNode {
         header={
           <Stack style={{ paddingHorizontal: size.margin, paddingTop: 4 }}>
             <CardFace card={card} />
-            {news && <Intro title={t(`${news}.title`)} text={t(`${news}.text`)} />}
+            {intro && <Intro title={t(`${intro}.title`)} text={t(`${intro}.text`)} />}
             {card.state !== 'blocked' && <CardControls card={card} />}
           </Stack>
         }
         whenEmpty={
-          !news && (
+          !intro && (
             <Text colour="muted" isCentred>
               {t('noPayments')}
             </Text>
@@ -57,7 +57,7 @@ export function CardScreen(): ReactNode {
         }
       />
 
-      {news && (
+      {intro && (
         <Stack style={{ padding: size.margin, paddingTop: 8 }}>
           <NextStep card={card} />
         </Stack>

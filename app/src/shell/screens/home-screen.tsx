@@ -93,7 +93,7 @@ interface CellProps extends Pick<ViewProps, 'style'> {
   canReorder: boolean;
 }
 
-/** Memoised, so that a payment draws its own pot again and not a hundred. */
+/** Memoised, so that a payment renders only its own pot again. */
 const PotCell = memo(function PotCell({ pot, hasCard, canReorder, style }: CellProps): ReactNode {
   const navigation = useNavigation();
 

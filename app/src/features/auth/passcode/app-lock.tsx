@@ -1,7 +1,7 @@
 import { useEffect, useState, type PropsWithChildren, type ReactNode } from 'react';
 import { AppState, BackHandler, Keyboard, Platform, StyleSheet, View } from 'react-native';
 import { useSession } from '../../../session/use-session.ts';
-import { IsAwayContext, IsCoveredContext } from '../../../ui/cover.ts';
+import { IsInBackgroundContext, IsLockedContext } from '../../../ui/lock-contexts.ts';
 import { OnTapContext } from '../../../ui/tappable.tsx';
 import { IdleTimer } from './idle-timer.ts';
 import { UnlockScreen } from './unlock-screen.tsx';
@@ -17,11 +17,11 @@ export function AppLock({
     startsLocked ? 'neverOpened' : 'open',
   );
   const [idle] = useState(() => new IdleTimer());
-  const [isAway, setIsAway] = useState(false);
+  const [isInBackground, setIsInBackground] = useState(false);
   const isLocked = state !== 'open';
 
-  useBackLeavesApp(isLocked);
-  useNothingLeftToShare(isLocked);
+  useBackExitsApp(isLocked);
+  useDeleteSharedFiles(isLocked);
 
   useEffect(() => {
     if (isLocked) return undefined;
@@ -31,14 +31,14 @@ export function AppLock({
 
       Keyboard.dismiss();
       setState('locked');
-      setIsAway(false);
+      setIsInBackground(false);
     }
 
     idle.restart();
     const timer = setInterval(lockIfIdle, CHECK_EVERY_MS);
     // Hidden while away, or the last frame would show on return before the lock does.
     const listener = AppState.addEventListener('change', (appState) => {
-      setIsAway(appState === 'background');
+      setIsInBackground(appState === 'background');
       lockIfIdle();
     });
 
@@ -58,13 +58,13 @@ export function AppLock({
       <View
         aria-hidden={isLocked}
         onStartShouldSetResponderCapture={noteTouch}
-        style={[styles.fill, (isLocked || isAway) && styles.covered]}
+        style={[styles.fill, (isLocked || isInBackground) && styles.covered]}
       >
-        <IsCoveredContext value={isLocked}>
-          <IsAwayContext value={isAway}>
+        <IsLockedContext value={isLocked}>
+          <IsInBackgroundContext value={isInBackground}>
             <OnTapContext value={idle.restart}>{state !== 'neverOpened' && children}</OnTapContext>
-          </IsAwayContext>
-        </IsCoveredContext>
+          </IsInBackgroundContext>
+        </IsLockedContext>
       </View>
 
       {isLocked && (
@@ -77,7 +77,7 @@ export function AppLock({
 }
 
 /** Android's back button would otherwise close the screens behind the lock. */
-function useBackLeavesApp(isLocked: boolean): void {
+function useBackExitsApp(isLocked: boolean): void {
   useEffect(() => {
     if (!isLocked || Platform.OS !== 'android') return undefined;
 
@@ -90,7 +90,7 @@ function useBackLeavesApp(isLocked: boolean): void {
 }
 
 /** The share sheet of iOS stays on top of the lock and cannot be closed, so its file goes. */
-function useNothingLeftToShare(isLocked: boolean): void {
+function useDeleteSharedFiles(isLocked: boolean): void {
   const { device } = useSession();
 
   useEffect(() => {

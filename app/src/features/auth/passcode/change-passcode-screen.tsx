@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import type { AccountRoutes, ScreenProps } from '../../../navigation/routes.ts';
 import { useSession } from '../../../session/use-session.ts';
 import { Button } from '../../../ui/button.tsx';
-import { IsCoveredContext } from '../../../ui/cover.ts';
+import { IsLockedContext } from '../../../ui/lock-contexts.ts';
 import { Headline } from '../../../ui/message.tsx';
 import { NewDigitsPad } from '../../../ui/new-digits-pad.tsx';
 import { Screen, TopBar } from '../../../ui/screen.tsx';
@@ -21,7 +21,7 @@ export function ChangePasscodeScreen({
   const [outcome, setOutcome] = useState<ChangeOutcome>();
   const header = <TopBar title={t('change.title')} />;
 
-  if (use(IsCoveredContext) && currentKey) setCurrentKey(undefined);
+  if (use(IsLockedContext) && currentKey) setCurrentKey(undefined);
 
   if (outcome) {
     const look =

@@ -29,7 +29,7 @@ export function PasscodePrompt({ reason = '', onKey, children }: Props): ReactNo
     },
   });
 
-  useEffect(() => (biometrics ? onceInFront(askSensor) : undefined), [biometrics, askSensor]);
+  useEffect(() => (biometrics ? whenInForeground(askSensor) : undefined), [biometrics, askSensor]);
 
   async function check(passcode: string): Promise<void> {
     const key = await tryPasscode(session, passcode);
@@ -37,7 +37,7 @@ export function PasscodePrompt({ reason = '', onKey, children }: Props): ReactNo
 
     const tries = limits.passcodeTries - session.vault.store.getState().wrongPasscodes;
     setError(tries > 1 ? t('wrong', { tries }) : t('wrongLastTry'));
-    session.device.buzz('error');
+    session.device.playHaptic('error');
   }
 
   return (
@@ -58,7 +58,7 @@ export function PasscodePrompt({ reason = '', onKey, children }: Props): ReactNo
 }
 
 /** A phone shows no prompt for an app in the background. Returns how to stop waiting. */
-function onceInFront(act: () => void): (() => void) | undefined {
+function whenInForeground(act: () => void): (() => void) | undefined {
   if (AppState.currentState !== 'background') {
     act();
     return undefined;

@@ -48,7 +48,7 @@ export async function tryPasscode(
   passcode: string,
 ): Promise<SigningKey | undefined> {
   const { vault, end } = session;
-  await settlePasscodeChange(session);
+  await resolvePasscodeChange(session);
   const { passcodeVerifier, newPasscode, wrongPasscodes } = vault.store.getState();
 
   // Counted before it is checked, so that killing the app in between gains nothing.
@@ -94,7 +94,7 @@ export async function changePasscode(
 
   await api.changePasscodeKey({ publicKey: publicKeyOf(key), idempotencyKey }, currentKey).then(
     () => vault.save({ passcodeVerifier: verifier, newPasscode: null }),
-    () => settlePasscodeChange(session),
+    () => resolvePasscodeChange(session),
   );
 
   const { passcodeVerifier, newPasscode } = vault.store.getState();
@@ -103,7 +103,7 @@ export async function changePasscode(
   return passcodeVerifier === verifier ? 'changed' : 'unchanged';
 }
 
-async function settlePasscodeChange({ vault, api }: Session): Promise<void> {
+async function resolvePasscodeChange({ vault, api }: Session): Promise<void> {
   const { newPasscode } = vault.store.getState();
   if (!newPasscode) return;
 

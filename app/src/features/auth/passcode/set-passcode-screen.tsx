@@ -1,7 +1,7 @@
 import { limits } from '@pots/contract';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { keepInstallationKnown } from '../../../session/installation.ts';
+import { syncInstallationKey } from '../../../session/installation.ts';
 import { useSession } from '../../../session/use-session.ts';
 import { NewDigitsPad } from '../../../ui/new-digits-pad.tsx';
 import { ErrorNotice } from '../../../ui/notice.tsx';
@@ -25,7 +25,7 @@ export function SetPasscodeScreen({
 
     if (kind) onOffer({ kind, passcodeKey });
     await startUsingPasscode(session, passcodeKey);
-    void keepInstallationKnown(session, passcodeKey);
+    void syncInstallationKey(session, passcodeKey);
   }
 
   return (

@@ -1,7 +1,7 @@
 import type { SigningKey } from '@pots/contract';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { keepInstallationKnown } from '../../../session/installation.ts';
+import { syncInstallationKey } from '../../../session/installation.ts';
 import { useSession } from '../../../session/use-session.ts';
 import { Badge } from '../../../ui/badge.tsx';
 import { Button } from '../../../ui/button.tsx';
@@ -17,7 +17,7 @@ export function UnlockScreen({ onUnlock }: { onUnlock: () => void }): ReactNode 
 
   function unlock(key: SigningKey): void {
     onUnlock();
-    void keepInstallationKnown(session, key);
+    void syncInstallationKey(session, key);
   }
 
   return (

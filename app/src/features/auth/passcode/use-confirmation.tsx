@@ -1,7 +1,7 @@
 import type { SigningKey } from '@pots/contract';
 import { use, useEffect, useRef, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { IsCoveredContext } from '../../../ui/cover.ts';
+import { IsLockedContext } from '../../../ui/lock-contexts.ts';
 import { Sheet } from '../../../ui/sheet.tsx';
 import { Text } from '../../../ui/text.tsx';
 import { PasscodePrompt } from './passcode-prompt.tsx';
@@ -20,7 +20,7 @@ export function useConfirmation(title: string, only?: 'byPasscode'): Confirmatio
   const close = (): void => setAsked(undefined);
 
   // Otherwise the glance that unlocks the app would also confirm an abandoned payment.
-  if (use(IsCoveredContext) && asked) close();
+  if (use(IsLockedContext) && asked) close();
 
   return {
     ask: (onConfirmed) => setAsked({ onConfirmed }),
