@@ -1,14 +1,14 @@
 import type { Locator, Page } from '@playwright/test';
-import { buttonsOf, type Button } from '@pots/dev-server/guards/back-office-buttons.ts';
+import { startTestBank } from '@pots/dev-server/harness/test-bank.ts';
+import { buttonsOf, type Button } from '@pots/dev-server/proofs/guards/back-office-buttons.ts';
 import {
   openOffice,
   samplePromotion,
   type Office,
-} from '@pots/dev-server/guards/back-office-samples.ts';
-import { newSessionOf } from '@pots/dev-server/guards/browser.ts';
-import { takeChanges, watchChanges } from '@pots/dev-server/guards/changes.ts';
-import { startTestBank } from '@pots/dev-server/test-bank.ts';
-import { expect, test as base } from './support/fixtures.ts';
+} from '@pots/dev-server/proofs/guards/back-office-samples.ts';
+import { newSessionOf } from '@pots/dev-server/proofs/guards/browser.ts';
+import { takeChanges, watchChanges } from '@pots/dev-server/proofs/guards/changes.ts';
+import { test as base, expect } from './support/fixtures.ts';
 import { inspect } from './support/inspect.ts';
 
 const DOUBLE_CLICK_MS = 130;
@@ -193,7 +193,7 @@ test('a jump in the rate and disabling an operator both ask first', async ({ pag
   await page.getByLabel('Percent a year').fill('15');
   await page.getByLabel('First day').fill('2027-01-04');
   await buttonOn(page, 'Preview the change').click();
-  await page.getByLabel('Percent a year, again').fill('1.5');
+  await page.getByLabel('Repeated percentage').fill('1.5');
   await buttonOn(page, 'Schedule this rate').click();
   await inspect('office/rate-jump', page.getByText('is not the rate above'));
 

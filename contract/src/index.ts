@@ -20,11 +20,7 @@ export { parseEmail } from './rules/email.ts';
 export { formatIban, parseIban } from './rules/iban.ts';
 export { type Reason } from './rules/parsed.ts';
 export { formatPaymentQr, parsePaymentQr, type PaymentQr } from './rules/payment-qr.ts';
-export {
-  formatPaymentReference,
-  parsePaymentReference,
-  parseReferenceTo,
-} from './rules/payment-reference.ts';
+export { formatPaymentReference, parsePaymentReference } from './rules/payment-reference.ts';
 export { formatPhone, parsePhone } from './rules/phone.ts';
 export { holdsEveryWord, searchKey, searchWords } from './rules/search-key.ts';
 export {
@@ -61,11 +57,15 @@ export { TurnedAway } from './client/proxy-answers.ts';
 export { encodeRequest } from './client/send.ts';
 
 export {
+  moveCauses,
+  transactionKinds,
   transactionTypes,
+  typeOfKind,
   type FailureReason,
   type MoveCause,
   type Receipt,
   type Transaction,
+  type TransactionKind,
   type TransactionState,
   type TransactionType,
 } from './activity/transaction.ts';

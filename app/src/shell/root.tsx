@@ -2,6 +2,7 @@ import * as SplashScreen from 'expo-splash-screen';
 import { type ReactNode, useEffect, useState } from 'react';
 import { ErrorBoundary, type FallbackProps } from 'react-error-boundary';
 import { I18nextProvider, useTranslation } from 'react-i18next';
+import { useNamePotsInEveryQuery } from '../api/pot-names.ts';
 import type { Device } from '../device/device.ts';
 import { DeviceContext } from '../device/use-device.ts';
 import { PaymentLinks } from '../features/ideal/payment-links.tsx';
@@ -53,6 +54,7 @@ export function Root({ device, apiUrl }: Props): ReactNode {
 }
 
 function Screens({ device }: { device: Device }): ReactNode {
+  useNamePotsInEveryQuery();
   useEffect(() => device.hideInAppSwitcher(), [device]);
   useEffect(() => SplashScreen.hide(), []);
 

@@ -1,7 +1,6 @@
 import type { Day, Interest, InterestMonth } from '@pots/contract';
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useAccount } from '../../api/account.ts';
-import { useNamePots } from '../../api/pot-names.ts';
 import { useSession } from '../../session/use-session.ts';
 import { useLooseEnds } from '../closing/api.ts';
 
@@ -14,11 +13,7 @@ export function useInterest(): UseQueryResult<Interest> {
 export function useInterestMonth(month: Day): UseQueryResult<InterestMonth> {
   const { api } = useSession();
 
-  return useQuery({
-    queryKey: ['interest', month],
-    queryFn: () => api.interestMonth({ month }),
-    select: useNamePots()<InterestMonth>,
-  });
+  return useQuery({ queryKey: ['interest', month], queryFn: () => api.interestMonth({ month }) });
 }
 
 /** What of this month's interest was paid on the way to closing the account. Zero until known. */

@@ -1,5 +1,4 @@
 import {
-  type Output,
   type Pot,
   type Receipt,
   Refusal,
@@ -10,7 +9,6 @@ import { skipToken, useQuery, type UseQueryResult } from '@tanstack/react-query'
 import { v4 as newKey } from 'uuid';
 import { create } from 'zustand';
 import { applyReceipt } from '../../api/overview.ts';
-import { useNamePots } from '../../api/pot-names.ts';
 import { type Resolution, resolveKey } from '../../api/resolve-key.ts';
 import type { Session } from '../../session/session.ts';
 import { useSecrets, useSession } from '../../session/use-session.ts';
@@ -136,7 +134,6 @@ export function useResolution(unanswered: Unanswered | undefined): UseQueryResul
   return useQuery({
     queryKey: resolutionOf(unanswered),
     queryFn: idempotencyKey ? () => resolveKey(api, idempotencyKey) : skipToken,
-    select: useNamePots()<Output<'resolveKey'>>,
     refetchInterval: ({ state }) => !state.data && RESOLVE_RETRY_MS,
   });
 }

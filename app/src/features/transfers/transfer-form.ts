@@ -7,7 +7,6 @@ import {
   parseIban,
   parseName,
   parsePaymentReference,
-  parseReferenceTo,
 } from '@pots/contract';
 import { useForm, type UseFormReturn } from 'react-hook-form';
 import { object, string } from 'yup';
@@ -65,7 +64,7 @@ export function useTransferForm(start: AccountRoutes['Transfer'] = {}): Transfer
           remittance === 'description' ? parseDescription(text) : NOT_SENT,
         ),
         reference: ruled((text, { remittance, iban = '' }) =>
-          remittance === 'reference' ? parseReferenceTo(iban, text) : NOT_SENT,
+          remittance === 'reference' ? parsePaymentReference(text, iban) : NOT_SENT,
         ),
       }),
     ),

@@ -1,0 +1,176 @@
+import type { AccountState, CardState, TransactionState } from '@pots/contract';
+import type { Calendar } from './calendar.ts';
+import type { CardLink } from './card-link.ts';
+import { DailyLimit } from './daily-limit.ts';
+import { Interest } from './interest.ts';
+import type { Refusals } from './outcome.ts';
+import { emptyPot, type Pot } from './pot.ts';
+import { Saving } from './saving.ts';
+
+export interface Card {
+  id: string;
+  state: CardState;
+  link: CardLink;
+  /** Known once the processor has told the bank. */
+  last4?: string;
+  wrongTries: number;
+}
+
+export interface Payment {
+  /** The one that has paid so far. */
+  pot: Pot;
+  cents: number;
+  day: string;
+  state: TransactionState;
+  hasChangedPot?: boolean;
+}
+
+/** One account as docs/product.md describes it. Of what the server says, it takes only ids. */
+export class Account {
+  readonly calendar: Calendar;
+  /** Counts an event, so that a run can show which rules it has met. */
+  readonly note: (event: string) => void;
+  readonly main: Pot;
+  readonly limit: DailyLimit;
+  readonly interest = new Interest();
+  readonly saving = new Saving(this);
+  readonly pending = new Set<{ pot: Pot | undefined }>();
+  /** How many payments were booked while it was closed. Operators must see each. */
+  lateBookings = 0;
+  pots: Pot[];
+  /** The newest, also when it is blocked. */
+  card: Card | undefined;
+  isBlocked = false;
+  closedOn: string | undefined;
+  topups: { isPending: boolean }[] = [];
+  owedCents = 0;
+
+  readonly #chores = new Set<{ dueMs: number; run: () => void }>();
+
+  constructor(calendar: Calendar, mainPotId: string, note: Account['note']) {
+    this.calendar = calendar;
+    this.note = note;
+    this.main = emptyPot(calendar, mainPotId, 'Main');
+    this.limit = new DailyLimit(calendar);
+    this.pots = [this.main];
+  }
+
+  get state(): AccountState {
+    if (this.closedOn) return 'closed';
+
+    return this.isBlocked ? 'blocked' : 'open';
+  }
+
+  /** Payments and top-ups that keep the account from closing. */
+  get unfinished(): number {
+    return this.pending.size + this.topups.filter(({ isPending }) => isPending).length;
+  }
+
+  get totalCents(): number {
+    return this.pots.reduce((total, pot) => total + pot.balanceCents, 0);
+  }
+
+  newestCard(): Card {
+    if (!this.card) throw new Error('No card has been ordered');
+
+    return this.card;
+  }
+
+  has(pot: Pot): boolean {
+    return this.pots.includes(pot);
+  }
+
+  isLinked(pot: Pot): boolean {
+    return this.card?.link.pot === pot && this.card.state !== 'blocked';
+  }
+
+  potOrMain(pot: Pot): Pot {
+    return this.has(pot) ? pot : this.main;
+  }
+
+  credit(cents: number, pot: Pot = this.main): void {
+    this.potOrMain(pot).balanceCents += cents;
+  }
+
+  receiveTransfer(cents: number, payerIban?: string): void {
+    this.credit(cents);
+    if (this.saving.isIncome(cents, payerIban)) this.saving.shareOut(cents);
+  }
+
+  listIfClosed(kind: 'return' | 'refund' | 'settlement'): void {
+    if (this.state !== 'closed') return;
+
+    this.lateBookings += 1;
+    this.note(`${kind} after closing`);
+  }
+
+  obstaclesToMoving(from: Pot, to: Pot, cents: number): Refusals {
+    return {
+      same_pot: from === to,
+      account_closed: this.state === 'closed',
+      pot_locked: from.lock.holds,
+      insufficient_funds: cents > from.balanceCents,
+    };
+  }
+
+  move(from: Pot, to: Pot, cents: number): void {
+    from.balanceCents -= cents;
+    this.credit(cents, to);
+  }
+
+  obstaclesToPaying(pot: Pot, cents: number): Refusals {
+    return {
+      account_blocked: this.state === 'blocked',
+      account_closed: this.state === 'closed',
+      pot_locked: pot.lock.holds,
+      insufficient_funds: cents > pot.balanceCents,
+      amount_owed: this.totalCents - cents < this.owedCents,
+      daily_limit_exceeded: cents > this.limit.leftCents,
+    };
+  }
+
+  startPayment(pot: Pot, cents: number): Payment {
+    const payment: Payment = { pot, cents, day: this.calendar.today, state: 'pending' };
+
+    pot.balanceCents -= cents;
+    this.limit.count(cents);
+    this.pending.add(payment);
+    if (this.limit.isRaiseUsed) this.note('payment made possible by a raise');
+
+    return payment;
+  }
+
+  /** A payment whose money has come back stays as it is. */
+  endPayment(payment: Payment, state: Exclude<TransactionState, 'pending'>): void {
+    if (payment.state === 'failed' || payment.state === 'reversed') return;
+
+    payment.state = state;
+    this.pending.delete(payment);
+    if (state === 'booked') return;
+
+    this.credit(payment.cents, payment.pot);
+    this.limit.count(-payment.cents, payment.day);
+    if (payment.hasChangedPot) this.note('return after a change of pot');
+  }
+
+  closeDay(day: string): void {
+    this.interest.closeDay(day, this.state === 'closed' ? 0 : this.totalCents);
+    this.limit.spentCents = 0;
+  }
+
+  /** For what the bank does by itself, the first time that its background work runs from then. */
+  addChore(dueMs: number, run: () => void): void {
+    this.#chores.add({ dueMs, run });
+  }
+
+  doBackgroundWork(): void {
+    for (const chore of this.#chores) {
+      if (chore.dueMs > this.calendar.nowMs) continue;
+
+      this.#chores.delete(chore);
+      chore.run();
+    }
+
+    this.credit(this.interest.catchUp(this.calendar, this.closedOn));
+  }
+}

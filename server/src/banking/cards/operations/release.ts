@@ -1,0 +1,130 @@
+import { dayOf, type Day, type FailureReason } from '@pots/contract';
+import type { Account } from '../../../ledger/account.ts';
+import type { Context, Effect } from '../../../ledger/operation.ts';
+import { between, bookStep } from '../../../payments/books.ts';
+import {
+  readCounters,
+  saveSpending,
+  spendingWithout,
+  type Counters,
+} from '../../../payments/counters.ts';
+import { endFollowUp } from '../../../payments/life-cycle.ts';
+import type { PaymentDecision, PaymentOperation } from '../../../payments/payment.ts';
+import { changed } from '../../../payments/store.ts';
+import {
+  cardPaymentReads,
+  newCardPayment,
+  outstandingCents,
+  readCardPayment,
+  saveCardPayment,
+  type CardPayment,
+  type CardPaymentReads,
+  type Message,
+  type StoredCardPayment,
+} from './card-payment.ts';
+
+export const EXPIRE_CARD_HOLDS = 'expire-card-holds';
+
+interface Reversal extends Pick<Message, 'cardId' | 'paymentId'> {
+  reason: FailureReason;
+  /** Without it, all that is left is given back. */
+  part?: Pick<Message, 'key' | 'amountCents'>;
+}
+
+/** Gives back what is reserved for a card payment. */
+export function release(reversal: Reversal): PaymentOperation<CardPaymentReads> {
+  const { paymentId, part, reason } = reversal;
+
+  return {
+    key: part?.key,
+    reads: cardPaymentReads(reversal),
+
+    decide(account, { card, stored, counters }, context) {
+      if (!card) return { refusal: 'not_found' };
+
+      const before = stored ?? newCardPayment(account, card, paymentId, context);
+      if (before.isClosed && !before.reservation) return {};
+
+      const payment = part
+        ? { ...before, reversedCents: before.reversedCents + part.amountCents }
+        : { ...before, isClosed: true };
+
+      // After downtime this can come before our own sweep, and would free the money only from today.
+      const reduction = expiryOf(payment, context) ?? {
+        keptCents: outstandingCents(payment),
+        reason,
+      };
+      return reduce({ account, counters, payment }, reduction, context);
+    },
+  };
+}
+
+/** Does nothing where an increment has put the expiry off since the sweep saw it. */
+export function expire(paymentId: string): PaymentOperation<Omit<CardPaymentReads, 'card'>> {
+  return {
+    reads: { stored: readCardPayment({ paymentId }), counters: readCounters },
+
+    decide(account, { stored: payment, counters }, context) {
+      if (!payment) return { refusal: 'not_found' };
+
+      const expiry = expiryOf(payment, context);
+      return expiry ? reduce({ account, counters, payment }, expiry, context) : {};
+    },
+  };
+}
+
+interface Reduction {
+  keptCents: number;
+  reason: FailureReason;
+  valueDay?: Day;
+}
+
+/** The money earns interest from the day on which it should have come back. */
+function expiryOf({ reservation }: StoredCardPayment, { now }: Context): Reduction | undefined {
+  if (!reservation || reservation.expiresAt > now) return undefined;
+
+  return { keptCents: 0, reason: 'expired', valueDay: dayOf(new Date(reservation.expiresAt)) };
+}
+
+function reduce(
+  {
+    account,
+    counters,
+    payment,
+  }: { account: Account; counters: Counters; payment: StoredCardPayment },
+  { keptCents, reason, valueDay }: Reduction,
+  { now }: Context,
+): PaymentDecision {
+  const hold = payment.reservation?.hold;
+  if (!hold || -hold.amountCents <= keptCents) return { effects: [saveCardPayment(payment)] };
+
+  const freedCents = -hold.amountCents - keptCents;
+  const postings = between(freedCents, { from: 'in_flight', to: { id: hold.potId } });
+  const effects = [
+    ...bookStep(account, 'release', hold, postings, valueDay),
+    ...freeSpending(counters, payment, freedCents),
+  ];
+  if (keptCents > 0) return changed(hold, { amountCents: -keptCents }, ...effects);
+
+  const undone = {
+    state: 'reversed',
+    undoneAt: now,
+    failureReason: reason,
+    returnedToPotId: hold.potId,
+  } as const;
+  return changed(hold, undone, ...effects, endFollowUp(hold));
+}
+
+/** Saves the card payment. Freed money gives back room under the daily limit, as far as it took any today. */
+export function freeSpending(
+  counters: Counters,
+  payment: CardPayment,
+  freedCents: number,
+): Effect[] {
+  const countedCents = Math.min(freedCents, payment.spentCents);
+
+  return [
+    saveSpending(spendingWithout(counters, countedCents, payment.spentDay)),
+    saveCardPayment({ ...payment, spentCents: payment.spentCents - countedCents }),
+  ];
+}

@@ -1,0 +1,43 @@
+import type { Listener } from '../../bank/feature.ts';
+import { isPaymentEvent, type PaymentEvent } from '../../payments/books.ts';
+import { listForOperators } from '../../payments/cases.ts';
+import { queueMail } from '../../platform/mail/outbox.ts';
+import { lateChargeLetter, lateMoneyLetter } from './letters.ts';
+
+// A hold, its settlement and a repayment are how the holder clears such money away, so no news.
+const WHAT_CAME: Partial<Record<PaymentEvent['step'], string>> = {
+  credit: 'A refund or top-up',
+  capture: 'A card settlement',
+  release: 'The return of a payment',
+  reverse: 'The return of a payment',
+};
+
+/** Some money cannot be refused. If its account had closed, the holder and the operators are told. */
+export const lateMoney: Listener = {
+  name: 'late-money',
+  wants: (event) =>
+    isPaymentEvent(event) && event.accountState === 'closed' && event.step in WHAT_CAME,
+
+  async handle(bank, transaction, accountId, event: PaymentEvent) {
+    const { step, paymentId: reference, balanceCents } = event;
+    const detail = `${WHAT_CAME[step]} came after the account had closed.`;
+    await listForOperators(
+      { ...bank, db: transaction },
+      { kind: 'money_in_closed_account', reference, accountId, detail },
+    );
+
+    const { authUid, owedCents } = await transaction
+      .selectFrom('accounts')
+      .innerJoin('customers', 'customers.id', 'customerId')
+      .select(['authUid', 'owedCents'])
+      .where('accounts.id', '=', accountId)
+      .executeTakeFirstOrThrow();
+
+    const letter =
+      step !== 'capture' && balanceCents > owedCents
+        ? lateMoneyLetter(balanceCents - owedCents)
+        : lateChargeLetter(owedCents - balanceCents);
+
+    await queueMail(bank, transaction, authUid, letter);
+  },
+};

@@ -1,0 +1,60 @@
+import { canChangePot, type CheckedInput } from '@pots/contract';
+import { potOf, potOrMain } from '../../ledger/account.ts';
+import { keyOfRequest } from '../../ledger/idempotency.ts';
+import { defineRead } from '../../ledger/operation.ts';
+import { belongingTo, moveBetweenPots } from '../../payments/moves.ts';
+import type { Payment, PaymentOperation } from '../../payments/payment.ts';
+import { unrefundedCents } from '../../payments/refunds.ts';
+import { changed, paymentsWhere } from '../../payments/store.ts';
+import { allRows, oneRow } from '../../platform/database/bulk-read.ts';
+
+const readByTransaction = defineRead<{ id: string }, Payment | null>(
+  { id: 'uuid' },
+  oneRow(
+    paymentsWhere(
+      'payments.id = coalesce((select id from payments where arrival_id = wanted.id), wanted.id)',
+    ),
+  ),
+);
+
+const readPartsAndRefunds = defineRead<{ id: string }, Payment[]>(
+  { id: 'uuid' },
+  allRows(
+    paymentsWhere('card_payment_id = (select card_payment_id from payments where id = wanted.id)'),
+  ),
+);
+
+/** The new pot pays back the one that has paid so far, less what the shop has refunded. */
+export function changePayingPot(
+  input: CheckedInput<'changePayingPot'>,
+): PaymentOperation<{ payment: Payment | null; related: Payment[] }> {
+  const { transactionId: id, potId, idempotencyKey } = input;
+
+  return {
+    key: keyOfRequest('changePayingPot', input),
+    reads: { payment: readByTransaction({ id }), related: readPartsAndRefunds({ id }) },
+
+    decide(account, { payment, related }, context) {
+      if (!payment || !potOf(account, potId)) return { refusal: 'not_found' };
+
+      const amountCents = unrefundedCents(payment, related);
+      if (!canChangePot(payment) || amountCents === 0) return { refusal: 'not_a_booked_payment' };
+
+      const paidSoFar = potOrMain(account, payment.payingPotId ?? payment.potId);
+      const {
+        refusal,
+        payment: move,
+        effects = [],
+      } = moveBetweenPots(
+        account,
+        { fromPotId: potId, toPotId: paidSoFar.id, amountCents },
+        belongingTo(payment, 'pot_change', idempotencyKey),
+        context,
+      );
+      if (!move) return { refusal };
+
+      const paid = changed(payment, { payingPotId: potId, potChangeId: move.id }, ...effects);
+      return { payment: move, effects: paid.effects };
+    },
+  };
+}

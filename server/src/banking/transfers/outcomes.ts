@@ -1,0 +1,60 @@
+import type { TransactionState } from '@pots/contract';
+import type { Bank } from '../../bank/bank.ts';
+import { bookConclusion } from '../../payments/booking.ts';
+import { listForOperators } from '../../payments/cases.ts';
+import { fail, reverse, settle } from '../../payments/life-cycle.ts';
+import type { PaymentOperation } from '../../payments/payment.ts';
+import type { TransferOutcome } from '../../providers/clearing.ts';
+import { isOurIban } from './our-ibans.ts';
+import { failureReasonOf } from './reason-codes.ts';
+
+/** The states of our transaction that agree with each thing that clearing can say. */
+const AGREEING_STATES: Record<TransferOutcome['state'], TransactionState[]> = {
+  booked: ['booked', 'reversed'],
+  failed: ['failed'],
+  returned: ['reversed'],
+};
+
+/** Books what clearing says became of a transfer. The first word stands if a later one differs. */
+export async function recordOutcome(bank: Bank, outcome: TransferOutcome): Promise<void> {
+  const reference = outcome.txId;
+
+  const payer = await findPayer(bank, outcome.txId);
+  if (!payer) {
+    const detail = `Clearing reports "${outcome.state}" for a transfer that we never sent it.`;
+    return listForOperators(bank, { kind: 'unknown_payment', reference, detail });
+  }
+
+  const { accountId } = payer;
+  const payment = await bookConclusion(bank, accountId, conclusionOf(outcome));
+
+  if (!AGREEING_STATES[outcome.state].includes(payment.state)) {
+    const detail = `Clearing reports "${outcome.state}" for a transfer that is ${payment.state}.`;
+    await listForOperators(bank, { kind: 'contradicting_outcome', reference, accountId, detail });
+  }
+}
+
+async function findPayer(bank: Bank, id: string): Promise<{ accountId: string } | undefined> {
+  const transfer = await bank.db
+    .selectFrom('payments')
+    .select(['accountId', 'counterpartyIban'])
+    .where((where) => where.and({ id, kind: 'transfer_out' }))
+    .executeTakeFirst();
+
+  const wentToClearing = transfer?.counterpartyIban && !isOurIban(bank, transfer.counterpartyIban);
+
+  return wentToClearing ? transfer : undefined;
+}
+
+function conclusionOf({ txId, state, reasonCode }: TransferOutcome): PaymentOperation {
+  const reason = failureReasonOf(reasonCode);
+
+  switch (state) {
+    case 'booked':
+      return settle(txId, 'clearing');
+    case 'failed':
+      return fail(txId, reason);
+    case 'returned':
+      return reverse(txId, 'clearing', reason);
+  }
+}

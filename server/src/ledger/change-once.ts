@@ -1,0 +1,59 @@
+import { Refusal, type AccountState, type RefusalCode } from '@pots/contract';
+import { readAll } from '../platform/database/bulk-read.ts';
+import { writeAll } from '../platform/database/bulk-write.ts';
+import { connectionOf, type Database } from '../platform/database/database.ts';
+import { withAccountLock } from './account-lock.ts';
+import {
+  readKeyResult,
+  refusalOfRepeat,
+  saveKeyResult,
+  type IdempotencyKey,
+  type KeyResult,
+  type UsedKey,
+} from './idempotency.ts';
+
+/**
+ * Uses up a key without moving money, unless it was used before, and returns what stands for it.
+ * The transaction must hold the account's lock.
+ */
+export async function claimKey(
+  transaction: Database,
+  accountId: string,
+  key: Omit<UsedKey, 'paymentId' | 'refusalCode'>,
+  judge: () => Promise<RefusalCode | null> | RefusalCode | null = () => null,
+): Promise<KeyResult> {
+  const connection = connectionOf(transaction);
+
+  const [earlier] = await readAll(connection, [readKeyResult(key)(accountId)]);
+  if (earlier) return earlier;
+
+  const result = { ...key, accountId, paymentId: null, refusalCode: await judge() };
+  await writeAll(connection, [saveKeyResult(result)]);
+
+  return result;
+}
+
+/**
+ * Makes a change that moves no money, the first time that its key is seen. It must refuse before it
+ * writes anything, because a refusal is committed as the result of the key.
+ */
+export async function changeOnce(
+  db: Database,
+  accountId: string,
+  key: IdempotencyKey,
+  change: (transaction: Database, state: AccountState) => Promise<unknown>,
+): Promise<void> {
+  const result = await withAccountLock(db, accountId, (transaction, state) =>
+    claimKey(transaction, accountId, key, () =>
+      change(transaction, state).then(() => null, asFinalRefusal),
+    ),
+  );
+
+  const refusal = refusalOfRepeat(result, key);
+  if (refusal) throw new Refusal(refusal);
+}
+
+function asFinalRefusal(error: unknown): RefusalCode {
+  if (error instanceof Refusal && error.toProblem().status < 500) return error.code;
+  throw error;
+}

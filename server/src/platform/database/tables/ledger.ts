@@ -1,0 +1,123 @@
+import type {
+  AccountState,
+  Day,
+  DayBalance,
+  FailureReason,
+  IncomeSplit,
+  PotColour,
+  RefusalCode,
+  TransactionKind,
+  TransactionState,
+} from '@pots/contract';
+import type { Generated } from 'kysely';
+import type { DueWork } from './due-work.ts';
+
+export interface LedgerTables {
+  accounts: {
+    id: string;
+    customerId: string;
+    iban: string;
+    state: Generated<AccountState>;
+    revision: Generated<number>;
+    lastBookingDay: Day | null;
+    spentDay: Day | null;
+    spentCents: Generated<number>;
+    owedCents: Generated<number>;
+    owedSince: Day | null;
+    newPhoneCents: Generated<number>;
+    newPhoneUntil: Date | null;
+    dailyLimitCents: Generated<number>;
+    raisedLimitCents: number | null;
+    raisedLimitAt: Date | null;
+    interestMonth: Day | null;
+    interestPaidCents: Generated<number>;
+    roundUpPotId: string | null;
+    incomeSplit: IncomeSplit | null;
+    openedAt: Date;
+    closedAt: Date | null;
+  };
+  pots: {
+    id: string;
+    accountId: string;
+    name: string;
+    nameKey: string;
+    colour: PotColour;
+    targetCents: number | null;
+    targetDate: Day | null;
+    planStart: DayBalance | null;
+    lockedUntil: Day | null;
+    opensAt: Date | null;
+    balanceCents: Generated<number>;
+    isMain: boolean;
+    sortOrder: number;
+    createdAt: Date;
+    archivedAt: Date | null;
+  };
+  payments: {
+    id: string;
+    position: Generated<number>;
+    accountId: string;
+    kind: TransactionKind;
+    state: TransactionState;
+    idempotencyKey: string;
+    potId: string;
+    amountCents: number;
+    counterpartyName: string | null;
+    counterpartyIban: string | null;
+    description: string;
+    reference: string | null;
+    createdAt: Date;
+    bookedAt: Date | null;
+    undoneAt: Date | null;
+    failureReason: FailureReason | null;
+    returnedToPotId: string | null;
+    toPotId: string | null;
+    arrivalId: string | null;
+    parentId: string | null;
+    payingPotId: string | null;
+    potChangeId: string | null;
+    cardId: string | null;
+    cardPaymentId: string | null;
+    owedCents: number;
+    repaidCents: number;
+    requestId: string | null;
+    interestMonth: Day | null;
+  };
+  events: DueWork & {
+    id: Generated<number>;
+    accountId: string;
+    listener: string;
+    event: { type: string };
+  };
+  pendingPayments: DueWork & {
+    id: string;
+    accountId: string;
+    potId: string;
+    task: string;
+    firstDueAt: Date;
+  };
+  entries: {
+    id: string;
+    accountId: string | null;
+    paymentId: string | null;
+    kind: string;
+    createdAt: Date;
+  };
+  postings: {
+    entryId: string;
+    accountId: string | null;
+    potId: string | null;
+    amountCents: number;
+    bookingDay: Day;
+    valueDay: Day;
+    book: string;
+  };
+  idempotencyKeys: {
+    accountId: string;
+    key: string;
+    origin: 'customer' | 'bank';
+    requestHash: string | null;
+    paymentId: string | null;
+    refusalCode: RefusalCode | null;
+  };
+}

@@ -1,0 +1,68 @@
+import type { CardState, Day, DeclineReason, TopupStatus } from '@pots/contract';
+import type { Generated } from 'kysely';
+import type { PersonalDetails } from './customers.ts';
+import type { DueWork } from './due-work.ts';
+
+export interface PaymentTables {
+  incomingTransfers: DueWork & {
+    id: string;
+    payeeIban: string;
+    amountCents: number;
+    receivedAt: Date;
+    returnCode: 'AC01' | 'AC04' | null;
+    returnedAt: Date | null;
+  };
+  savedPayees: { accountId: string; iban: string; payeeName: string };
+  removedPayees: { accountId: string; iban: string; upToPosition: number };
+  topups: DueWork & {
+    id: string;
+    accountId: string;
+    potId: string;
+    amountCents: number;
+    idempotencyKey: string;
+    paymentId: string;
+    checkoutUrl: string;
+    status: TopupStatus;
+    transactionId: string | null;
+    createdAt: Date;
+  };
+  cards: DueWork & {
+    id: string;
+    position: Generated<number>;
+    accountId: string;
+    linkedPotId: string;
+    temporaryPotId: string | null;
+    temporaryUntil: Day | null;
+    state: CardState;
+    delivery: Pick<PersonalDetails, 'street' | 'postcode' | 'city' | 'country'> & { name: string };
+    last4: string | null;
+    wrongTries: Generated<number>;
+    /** The idempotency key of its order. */
+    orderKey: string | null;
+    orderedAt: Date;
+    activatedAt: Date | null;
+  };
+  cardPayments: {
+    accountId: string;
+    paymentId: string;
+    potId: string;
+    holdId: string | null;
+    authorisedCents: number;
+    reversedCents: number;
+    settledCents: number;
+    spentDay: Day | null;
+    spentCents: number;
+    isClosed: boolean;
+  };
+  cardDeclines: {
+    id: string;
+    position: number;
+    accountId: string;
+    potId: string;
+    merchantName: string | null;
+    amountCents: number;
+    reason: DeclineReason;
+    shortCents: number;
+    createdAt: Date;
+  };
+}

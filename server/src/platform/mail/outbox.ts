@@ -1,0 +1,69 @@
+import { sql, type RawBuilder } from 'kysely';
+import { fromKysely } from 'pg-boss';
+import type { Database } from '../database/database.ts';
+import { attemptEach, takeDueRows } from '../jobs/due-work.ts';
+import type { TaskContext } from '../jobs/task-context.ts';
+import type { Letters } from './letters.ts';
+import { UnknownAddress, type Mailer } from './mailer.ts';
+
+export const SEND_MAIL = 'send-mail';
+
+type Scheduler = Pick<TaskContext, 'clock' | 'jobs'>;
+
+/** Sends a letter in its reader's language if, and only if, the transaction commits. */
+export function queueMail(
+  bank: Scheduler,
+  transaction: Database,
+  authUid: string,
+  letters: Letters,
+  otherAddress?: string,
+): Promise<void> {
+  return queueFor(bank, transaction, sql`id = ${authUid}`, letters, { otherAddress });
+}
+
+/** Unsent letters on the same topic are dropped: they are outdated, and could arrive after this one. */
+export async function queueMailToAllCustomers(
+  bank: Scheduler,
+  transaction: Database,
+  letters: Letters,
+  topic: string,
+): Promise<void> {
+  const hasAccount = sql`id in (
+    select auth_uid from customers join accounts on customer_id = customers.id
+    where state <> 'closed')`;
+
+  await transaction.deleteFrom('outgoingMail').where('topic', '=', topic).execute();
+  await queueFor(bank, transaction, hasAccount, letters, { topic });
+}
+
+async function queueFor(
+  { clock, jobs }: Scheduler,
+  transaction: Database,
+  logins: RawBuilder<unknown>,
+  letters: Letters,
+  { otherAddress, topic = null }: { otherAddress?: string; topic?: string | null },
+): Promise<void> {
+  const recipient = otherAddress ?? sql`email`;
+
+  await sql`
+    insert into outgoing_mail (id, recipient, subject, text, due_at, topic)
+    select gen_random_uuid(), ${recipient}, letter ->> 'subject', letter ->> 'text', ${clock.now()},
+      ${topic}
+    from logins
+    join jsonb_each(${letters}) as letters (language, letter) using (language)
+    where ${logins}`.execute(transaction);
+
+  await jobs.wake(SEND_MAIL, fromKysely(transaction));
+}
+
+export async function sendQueuedMail(worker: TaskContext & { mailer: Mailer }): Promise<void> {
+  for await (const due of takeDueRows(worker, 'outgoingMail')) {
+    await attemptEach(worker, due, async (mail) => {
+      await worker.mailer.send(mail.recipient, mail).catch((err: unknown) => {
+        if (!(err instanceof UnknownAddress)) throw err;
+        worker.log.warn({ err }, 'a letter was dropped, because its address does not exist');
+      });
+      await worker.db.deleteFrom('outgoingMail').where('id', '=', mail.id).execute();
+    });
+  }
+}

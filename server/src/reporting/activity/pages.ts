@@ -1,0 +1,82 @@
+import {
+  Refusal,
+  type CheckedInput,
+  type Decline,
+  type Output,
+  type Transaction,
+} from '@pots/contract';
+import { sql, type RawBuilder } from 'kysely';
+import type { Handler } from '../../bank/handler.ts';
+import { DECLINE_COLUMNS } from '../../banking/cards/operations/authorise.ts';
+import type { Payment } from '../../payments/payment.ts';
+import { paymentJson, potsEverOf, transactionsOf } from '../../payments/transactions.ts';
+import { oneRow } from '../../platform/database/bulk-read.ts';
+import { selectList } from '../../platform/database/columns.ts';
+import type { Database } from '../../platform/database/database.ts';
+import { newestPositions } from './positions.ts';
+import { remainingSpan } from './span.ts';
+
+const declineJson = sql.raw(
+  `(${oneRow(`
+  select ${selectList(DECLINE_COLUMNS, 'card_declines')},
+    (select name from pots where pots.id = pot_id) as "potName"`)})`,
+);
+
+export const listTransactions: Handler<'listTransactions'> = ({ db }, input, { accountId }) =>
+  readActivity(db, accountId, input);
+
+export async function readActivity(
+  db: Database,
+  accountId: string,
+  input: CheckedInput<'listTransactions'>,
+): Promise<Output<'listTransactions'>> {
+  const { potId, type, search = [], cursor, limit } = input;
+
+  const pots = await potsEverOf(db, accountId);
+  if (potId && !pots.some(({ id }) => id === potId)) throw new Refusal('not_found');
+
+  // One row may be the cursor's own, and one more shows whether there is a next page.
+  const span = await remainingSpan(db, accountId, input);
+  const positions = newestPositions({
+    accountId,
+    pots,
+    potId,
+    type,
+    search,
+    span,
+    rows: limit + 2,
+  });
+
+  const rows = (await readAt(db, accountId, positions)).flatMap((row): (Transaction | Decline)[] =>
+    'kind' in row ? transactionsOf(row, pots).toReversed() : [row],
+  );
+  const newest = rows
+    .slice(rows.findIndex(({ id }) => id === cursor) + 1)
+    .filter((row) => !potId || row.potId === potId);
+  const page = newest.slice(0, limit);
+
+  return {
+    transactions: page.filter((row) => 'kind' in row),
+    declines: page.filter((row) => 'reason' in row),
+    nextCursor: (newest.length > limit && page.at(-1)?.id) || null,
+  };
+}
+
+async function readAt(
+  db: Database,
+  accountId: string,
+  positions: RawBuilder<unknown>,
+): Promise<(Payment | Decline)[]> {
+  const isThere = sql`
+    (account_id, created_at, position) = (${accountId}, newest.created_at, newest.position)`;
+
+  const { rows } = await sql<{ row: Payment | Decline }>`
+    select case when newest.kind is null
+      then (select ${declineJson} from card_declines where ${isThere})
+      else (select ${paymentJson} from payments where ${isThere} and kind = newest.kind)
+    end as row
+    from ${positions} as newest
+    order by created_at desc, position desc`.execute(db.withoutPlugins());
+
+  return rows.map(({ row }) => row);
+}

@@ -1,0 +1,119 @@
+import {
+  namesPot,
+  transactionKinds,
+  typeOfKind,
+  type RowLabel,
+  type Search,
+  type SearchTerm,
+  type TransactionKind,
+  type TransactionType,
+} from '@pots/contract';
+import { expressionBuilder, sql, type Expression, type SqlBool } from 'kysely';
+import { likeLiteral } from '../../platform/database/like-literal.ts';
+
+/** A search of one account. Its pots include the deleted ones, whose rows still show their names. */
+export interface AccountSearch {
+  accountId: string;
+  pots: { id: string; name: string }[];
+  search: Search;
+}
+
+type Condition = Expression<SqlBool>;
+
+const where = expressionBuilder();
+const otherPotId = sql`nullif(coalesce(to_pot_id, returned_to_pot_id, paying_pot_id), pot_id)`;
+const leftADebt = sql`owed_cents > 0`;
+
+export function kindsOf(type: TransactionType | undefined): TransactionKind[] {
+  return transactionKinds.filter((kind) => !type || typeOfKind[kind] === type);
+}
+
+/** The contract's `isFound`, on the columns of the index `payments_of_account`. */
+export function findsPayment(wanted: AccountSearch): Condition {
+  const hasLabel = labelConditions(wanted);
+
+  return fitsSearch(wanted, ({ cents, labels, month }, potIds) => [
+    potIds.length > 0 && sql`pot_id = any(${potIds}) or ${otherPotId} = any(${potIds})`,
+    ...labels.map((label) => hasLabel[label]),
+    cents !== null && sql`abs(amount_cents) = ${cents}`,
+    cents !== null &&
+      isAmong(
+        wanted,
+        sql`${leftADebt} and ${cents}::bigint in
+          (owed_cents, owed_cents - amount_cents, owed_cents - repaid_cents)`,
+      ),
+    month !== null &&
+      isAmong(wanted, sql`kind = 'interest' and to_char(interest_month, 'MM') = ${month}`),
+  ]);
+}
+
+export function findsDecline(wanted: AccountSearch): Condition {
+  return fitsSearch(wanted, ({ cents, labels }, potIds) => [
+    potIds.length > 0 && sql`pot_id = any(${potIds})`,
+    (labels.includes('card') || labels.includes('declined')) && sql`true`,
+    cents !== null && sql`${cents}::bigint in (amount_cents, short_cents)`,
+  ]);
+}
+
+/** A term fits by its text, or in one of the other ways that this kind of row has. */
+function fitsSearch(
+  { search, pots }: AccountSearch,
+  otherWays: (term: SearchTerm, namedPotIds: string[]) => (Condition | false)[],
+): Condition {
+  const fits = (term: SearchTerm): Condition => {
+    const potIds = pots.filter(({ name }) => namesPot(term, name)).map(({ id }) => id);
+    const ways = [...otherWays(term, potIds), hasText(term)];
+
+    return where.or(ways.filter((way) => way !== false));
+  };
+
+  return where.or(search.map((terms) => where.and(terms.map(fits))));
+}
+
+function hasText({ key, searchesCodes }: SearchTerm): Condition {
+  // In a key, the IBAN and the reference follow the tab.
+  return sql`search_key like ${`%${likeLiteral(key)}%${searchesCodes ? '' : '\t%'}`}`;
+}
+
+function labelConditions(wanted: AccountSearch): Record<RowLabel, Condition> {
+  const isOfType = (type: TransactionType): Condition => sql`kind = any(${kindsOf(type)})`;
+  const wasUndone = (how: Condition): Condition =>
+    isAmong(wanted, sql`failure_reason is not null and ${how}`);
+
+  return {
+    transfer_out: isOfType('transfer_out'),
+    transfer_in: isOfType('transfer_in'),
+    internal: isOfType('internal'),
+    ideal_payment: isOfType('ideal_payment'),
+    ideal_topup: isOfType('ideal_topup'),
+    card: isOfType('card'),
+    interest: isOfType('interest'),
+
+    round_up: sql`kind = 'round_up'`,
+    income_split: sql`kind = 'income_split'`,
+    pot_change: sql`kind = 'pot_change'`,
+    paid_from: sql`paying_pot_id <> pot_id and returned_to_pot_id is null`,
+
+    refund: sql`kind = 'card_refund'`,
+    repayment: sql`kind = 'repayment'`,
+    not_covered: isAmong(wanted, sql`${leftADebt} and repaid_cents < owed_cents`),
+    repaid: isAmong(wanted, sql`${leftADebt} and repaid_cents = owed_cents`),
+    declined: sql`false`,
+
+    pending: sql`position in (
+      select (select position from payments where id = pending.id)
+      from pending_payments as pending where pot_id = any(${wanted.pots.map(({ id }) => id)}))`,
+    failed: wasUndone(sql`state = 'failed'`),
+    returned: wasUndone(sql`state = 'reversed' and kind <> 'card_payment'`),
+    released: wasUndone(sql`state = 'reversed' and kind = 'card_payment'`),
+  };
+}
+
+/**
+ * For a condition on other columns, which few rows meet: they are looked up once. With `state` in
+ * the index, each settlement would have to write to every index of the table.
+ */
+function isAmong({ accountId }: AccountSearch, condition: Condition): Condition {
+  return sql`position in (
+    select position from payments where account_id = ${accountId} and ${condition})`;
+}

@@ -1,0 +1,121 @@
+import { centsToDecimal, parsePaymentReference } from '@pots/contract';
+import { hasIbanShape, type Line, type LineKind } from '../content/line.ts';
+import type { Wording } from '../content/wording.ts';
+import { xml, type Xml } from './xml.ts';
+
+/** ISO 20022's bank transaction codes. */
+const CODES: Record<LineKind, [domain: string, family: string, subFamily: string]> = {
+  transfer_out: ['PMNT', 'ICDT', 'ESCT'],
+  transfer_in: ['PMNT', 'RCDT', 'ESCT'],
+  ideal_payment: ['PMNT', 'ICDT', 'ESCT'],
+  ideal_topup: ['PMNT', 'RCDT', 'ESCT'],
+  failed: ['PMNT', 'RCDT', 'RRTN'],
+  returned: ['PMNT', 'RCDT', 'RRTN'],
+  card: ['PMNT', 'CCRD', 'POSD'],
+  card_difference: ['PMNT', 'CCRD', 'POSD'],
+  card_released: ['PMNT', 'CCRD', 'POSD'],
+  card_refund: ['PMNT', 'CCRD', 'RIMB'],
+  repayment: ['PMNT', 'CCRD', 'OTHR'],
+  interest: ['ACMT', 'MCOP', 'INTR'],
+};
+
+const REVERSALS = new Set<LineKind>(['failed', 'returned', 'card_released']);
+
+export function entry(line: Line, wording: Wording): Xml {
+  const [domain, family, subFamily] = CODES[line.kind];
+  // A reference has room for 35 characters.
+  const id = line.id.replaceAll('-', '');
+
+  return xml`
+    <Ntry>
+      <NtryRef>${id}</NtryRef>
+      ${amount(line.amountCents)}
+      ${REVERSALS.has(line.kind) && xml`<RvslInd>true</RvslInd>`}
+      <Sts>BOOK</Sts>
+      <BookgDt><Dt>${line.bookingDay}</Dt></BookgDt>
+      <ValDt><Dt>${line.valueDay}</Dt></ValDt>
+      <AcctSvcrRef>${id}</AcctSvcrRef>
+      <BkTxCd>
+        <Domn>
+          <Cd>${domain}</Cd>
+          <Fmly><Cd>${family}</Cd><SubFmlyCd>${subFamily}</SubFmlyCd></Fmly>
+        </Domn>
+      </BkTxCd>
+      <NtryDtls>
+        <TxDtls>
+          <Refs>
+            <AcctSvcrRef>${id}</AcctSvcrRef>
+            <TxId>${line.transactionId.replaceAll('-', '')}</TxId>
+          </Refs>
+          <AmtDtls><TxAmt>${unsignedAmount(line.amountCents)}</TxAmt></AmtDtls>
+          ${counterparty(line)}
+          ${remittance(wording.descriptionOf(line), line.reference)}
+        </TxDtls>
+      </NtryDtls>
+      <AddtlNtryInf>${summary(line, wording)}</AddtlNtryInf>
+    </Ntry>`;
+}
+
+export function amount(cents: number): Xml {
+  return xml`
+    ${unsignedAmount(cents)}
+    <CdtDbtInd>${cents < 0 ? 'DBIT' : 'CRDT'}</CdtDbtInd>`;
+}
+
+function unsignedAmount(cents: number): Xml {
+  return xml`<Amt Ccy="EUR">${centsToDecimal(Math.abs(cents))}</Amt>`;
+}
+
+/** It repeats the details, because importers that skip some of those show this text in their place. */
+function summary(line: Line, { texts, descriptionOf }: Wording): string {
+  const kind = texts.kind[line.kind];
+  const details = [line.counterpartyName, descriptionOf(line), line.reference].filter(Boolean);
+
+  return details.length > 0 ? `${kind}: ${details.join(', ')}` : kind;
+}
+
+function counterparty(line: Line): Xml | undefined {
+  // Without a name, an importer would make a new payee out of each month's summary.
+  const name = line.kind === 'interest' ? 'Pots' : line.counterpartyName;
+  const iban = line.counterpartyIban;
+  if (!name && !iban) return undefined;
+
+  // Whoever sends money back is its debtor, as on ING's statements.
+  const role = line.amountCents < 0 ? 'Cdtr' : 'Dbtr';
+
+  return xml`
+    <RltdPties>
+      ${name && xml`<${role}><Nm>${name}</Nm></${role}>`}
+      ${iban && xml`<${role}Acct><Id>${accountNumber(iban)}</Id></${role}Acct>`}
+    </RltdPties>`;
+}
+
+function accountNumber(text: string): Xml {
+  return hasIbanShape(text) ? xml`<IBAN>${text}</IBAN>` : xml`<Othr><Id>${text}</Id></Othr>`;
+}
+
+function remittance(description: string, reference: string | null): Xml | undefined {
+  if (!description && !reference) return undefined;
+
+  return xml`
+    <RmtInf>
+      ${description && xml`<Ustrd>${description}</Ustrd>`}
+      ${reference && paymentReference(reference)}
+    </RmtInf>`;
+}
+
+function paymentReference(reference: string): Xml {
+  // A payer's bank may send anything, also more than a structured reference has room for.
+  if (!parsePaymentReference(reference).ok) return xml`<Ustrd>${reference}</Ustrd>`;
+
+  // CUR is Currence, which issues the betalingskenmerk.
+  const issuer = reference.startsWith('RF') ? 'ISO' : 'CUR';
+
+  return xml`
+    <Strd>
+      <CdtrRefInf>
+        <Tp><CdOrPrtry><Cd>SCOR</Cd></CdOrPrtry><Issr>${issuer}</Issr></Tp>
+        <Ref>${reference}</Ref>
+      </CdtrRefInf>
+    </Strd>`;
+}
