@@ -1,6 +1,6 @@
 import type { Locator, Page } from '@playwright/test';
 import { APP_VERSION_HEADER, Refusal } from '@pots/contract';
-import { landlord } from '@pots/dev-server/testing/samples.ts';
+import { landlord } from '@pots/dev-server/harness/samples.ts';
 import { expect, test } from './support/fixtures.ts';
 import { inspect } from './support/inspect.ts';
 import { inEachLook } from './support/looks.ts';
@@ -57,7 +57,7 @@ test('values from a later release get a general wording, and never a false one',
   await app.row('Split my income').click();
   await seeWorded('income-split', app.heading(/^Update the app/u));
   await app.tap('Back');
-  await app.row('Moved').first().click();
+  await app.row('Werkgever').click();
   await seeWorded('move', app.row('Werkgever'));
   await app.tap('Back', 'Edit pot');
   await seeWorded('edit-pot', app.field('Name'));

@@ -1,9 +1,13 @@
 import { createAsyncStoragePersister } from '@tanstack/query-async-storage-persister';
 import type { Query, QueryClient, QueryState } from '@tanstack/react-query';
-import { persistQueryClientRestore } from '@tanstack/react-query-persist-client';
+import {
+  type PersistedClient,
+  persistQueryClientRestore,
+} from '@tanstack/react-query-persist-client';
 import type { Device } from '../device/device.ts';
 import { encrypted } from './encrypted-storage.ts';
 import { queriesToKeep, storedFormOf } from './offline-answers.ts';
+import { upgradeCached } from './upgrade-cache.ts';
 import type { Vault } from './vault.ts';
 
 // Change it when a cached answer changes shape. The cache is then dropped and filled anew.
@@ -26,7 +30,7 @@ export async function persistQueryCache(
   // An item that cannot be read is removed, and the app starts without it.
   await Promise.allSettled(
     keys.map((key) => {
-      const persister = createAsyncStoragePersister({ storage, key });
+      const persister = createAsyncStoragePersister({ storage, key, deserialize });
       return persistQueryClientRestore({
         queryClient,
         persister,
@@ -76,6 +80,10 @@ export async function persistQueryCache(
 
   // Nothing is kept once the vault has been destroyed.
   return enqueueSave;
+}
+
+function deserialize(json: string): PersistedClient {
+  return JSON.parse(json, upgradeCached) as PersistedClient;
 }
 
 /** Storage keys are not encrypted, so a query with typed text in its key must not be kept. */

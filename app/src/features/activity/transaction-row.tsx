@@ -12,7 +12,6 @@ import { Text } from '../../ui/text.tsx';
 import {
   debtOf,
   faceOf,
-  interestMonthOf,
   isReleased,
   isUndone,
   kindOf,
@@ -32,12 +31,11 @@ export function TransactionRow({ transaction, viewpoint }: Props): ReactNode {
   const { money, month } = useFormat();
   const { queryClient } = useSession();
   const navigation = useNavigation();
-  const { state, cause, description, reference } = transaction;
+  const { state, cause, description, reference, interestMonth } = transaction;
 
   const title = titleOf(t, transaction, viewpoint);
-  const earnedIn = interestMonthOf(transaction);
   const text = reference ? formatPaymentReference(reference) : description;
-  const subject = earnedIn ? month(earnedIn) : text || kindOf(t, transaction);
+  const subject = interestMonth ? month(interestMonth) : text || kindOf(t, transaction);
   const potNote = potNoteOf(t, transaction, viewpoint);
   const debt = debtOf(transaction);
 

@@ -17,7 +17,6 @@ import { PaymentSummary } from '../payments/payment-summary.tsx';
 import {
   debtOf,
   faceOf,
-  interestMonthOf,
   isReleased,
   kindOf,
   routeOf,
@@ -43,9 +42,8 @@ function Details({ transaction }: { transaction: Transaction }): ReactNode {
   const interest = useTranslation('interest');
   const navigation = useNavigation();
   const failure = useFailureText(transaction);
-  const { id, type, state, amountCents } = transaction;
+  const { id, kind, type, state, amountCents, interestMonth: month } = transaction;
 
-  const month = interestMonthOf(transaction);
   const isSigned = type !== 'internal' && !failure;
 
   return (
@@ -63,7 +61,7 @@ function Details({ transaction }: { transaction: Transaction }): ReactNode {
           {...failure}
         />
       )}
-      {type === 'card' && state === 'pending' && (
+      {kind === 'card_payment' && state === 'pending' && (
         <Notice
           icon="waiting"
           tone="accent"
@@ -71,7 +69,7 @@ function Details({ transaction }: { transaction: Transaction }): ReactNode {
           text={t('reserved.text')}
         />
       )}
-      {type === 'card' && <Refunds payment={transaction} />}
+      {kind === 'card_payment' && <Refunds payment={transaction} />}
       <LinkedTransaction transaction={transaction} />
       <Facts transaction={transaction} />
 
@@ -100,7 +98,7 @@ function Facts({ transaction }: { transaction: Transaction }): ReactNode {
   const debt = debtOf(transaction);
 
   // Interest and automatic moves keep in their description what the screen already shows.
-  const hasOwnDescription = description !== '' && type !== 'interest' && !cause;
+  const hasOwnDescription = description !== '' && !transaction.interestMonth && !cause;
   const createdAt = new Date(transaction.createdAt);
   const createdDay = dayOf(createdAt);
   const bookedDay = bookedAt ? dayOf(new Date(bookedAt)) : createdDay;
@@ -109,7 +107,7 @@ function Facts({ transaction }: { transaction: Transaction }): ReactNode {
     <Card>
       <Fact name={t('detail.state')} value={stateOf(t, transaction)} />
       {type !== 'internal' && (
-        <Fact name={t(linkedId ? 'detail.firstPot' : 'detail.pot')} value={potName} />
+        <Fact name={t(linkedId && !cause ? 'detail.firstPot' : 'detail.pot')} value={potName} />
       )}
       {debt && <Fact name={t('detail.price')} value={format.money(owedCents - amountCents)} />}
       {debt && <Fact name={t(`detail.${debt.state}`)} value={format.money(debt.cents)} />}

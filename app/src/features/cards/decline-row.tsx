@@ -20,15 +20,15 @@ import { useUnfreeze } from './use-unfreeze.ts';
 
 /** A declined payment with its cause. One of today also offers the tap that mends that cause. */
 export function DeclineRow({ decline }: { decline: Decline }): ReactNode {
-  const { t } = useTranslation('cards');
+  const { t } = useTranslation(['cards', 'activity']);
   const { money } = useFormat();
   const { id, merchantName, reason, potName, shortCents, amountCents, createdAt } = decline;
 
   return (
     <>
       <Row
-        leading={<Badge initialsOf={merchantName ?? ''} />}
-        title={merchantName ?? ''}
+        leading={merchantName ? <Badge initialsOf={merchantName} /> : <Badge icon="card" />}
+        title={merchantName ?? t('activity:cardPayment')}
         subtitle={t([`declined.${reason}`, 'declined.unknown'], {
           pot: potName,
           amount: money(shortCents),

@@ -1,10 +1,4 @@
-import {
-  daySchema,
-  type Day,
-  type MoveCause,
-  type Transaction,
-  type TransactionType,
-} from '@pots/contract';
+import type { Transaction, TransactionKind } from '@pots/contract';
 import type { TFunction } from 'i18next';
 import { useTranslation } from 'react-i18next';
 import { useFormat } from '../../i18n/format.ts';
@@ -14,36 +8,37 @@ import type { IconName } from '../../ui/icon.tsx';
 /** Whether a transaction is seen from inside its pot, or from the whole account. */
 export type Viewpoint = 'pot' | 'account';
 
-const ICONS: { [Type in TransactionType]?: IconName } = {
-  internal: 'move',
-  card: 'card',
-  interest: 'interest',
-};
-
-const CAUSE_ICONS: Record<MoveCause, IconName> = {
+const ICONS: { [Kind in TransactionKind]?: IconName } = {
+  move: 'move',
   round_up: 'roundUp',
   income_split: 'split',
   pot_change: 'move',
+  card_payment: 'card',
+  card_refund: 'card',
+  repayment: 'card',
+  interest: 'interest',
 };
 
-export function faceOf({ counterpartyName, type, cause, amountCents }: Transaction): BadgeFace {
-  if (cause) return { icon: CAUSE_ICONS[cause] ?? 'move' };
+export function faceOf({ kind, counterpartyName, amountCents }: Transaction): BadgeFace {
+  if (counterpartyName) return { initialsOf: counterpartyName };
 
-  return counterpartyName
-    ? { initialsOf: counterpartyName }
-    : { icon: ICONS[type] ?? (amountCents < 0 ? 'pay' : 'moneyIn') };
+  return { icon: ICONS[kind] ?? (amountCents < 0 ? 'pay' : 'moneyIn') };
 }
 
-/** Its type in words. Card transactions come in three kinds, and a move can have a cause. */
-export function kindOf(
-  t: TFunction<'activity'>,
-  { type, amountCents, counterpartyName, cause }: Transaction,
-): string {
-  if (cause) return t([`cause.${cause}`, 'type.internal']);
-  if (type === 'card' && amountCents > 0) return t('refund');
-  if (type === 'card' && !counterpartyName) return t('repayment');
-
-  return t([`type.${type}`, 'detail.title']);
+/** A kind without a word of its own, such as one from a newer server, goes by its broader type. */
+export function kindOf(t: TFunction<'activity'>, { kind, type }: Transaction): string {
+  switch (kind) {
+    case 'round_up':
+    case 'income_split':
+    case 'pot_change':
+      return t(`cause.${kind}`);
+    case 'card_refund':
+      return t('refund');
+    case 'repayment':
+      return t('repayment');
+    default:
+      return t([`type.${type}`, 'detail.title']);
+  }
 }
 
 /** Its money is back in the pot. */
@@ -67,6 +62,7 @@ export function titleOf(
 ): string {
   const kind = kindOf(t, transaction);
   if (transaction.cause) return kind;
+  if (transaction.kind === 'card_payment') return transaction.counterpartyName ?? t('cardPayment');
 
   return routeOf(t, transaction, viewpoint) ?? transaction.counterpartyName ?? kind;
 }
@@ -110,11 +106,6 @@ export function debtOf({
   return repaidCents < owedCents
     ? { state: 'leftToRepay', cents: owedCents - repaidCents }
     : { state: 'repaid', cents: owedCents };
-}
-
-/** The month that an interest payment is for, which its description names as "2027-01". */
-export function interestMonthOf({ type, description }: Transaction): Day | undefined {
-  return type === 'interest' ? daySchema.parse(`${description}-01`) : undefined;
 }
 
 /** Why a payment came to nothing, and where its money is. Undefined for any other transaction. */

@@ -52,7 +52,7 @@ function ChangeForm({
   const [potId, setPotId] = useState<string>();
 
   const amountCents = -payment.amountCents - refundedCents;
-  const merchant = payment.counterpartyName ?? '';
+  const merchant = payment.counterpartyName ?? t('activity:cardPayment');
   const payer = potOrMain(pots, payment.otherPotId ?? payment.potId);
   const chosen = pots.find(({ id }) => id === potId && id !== payer.id);
 

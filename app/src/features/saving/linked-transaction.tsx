@@ -19,8 +19,8 @@ export function LinkedTransaction({ transaction }: { transaction: Transaction })
 
   const other = cause
     ? {
-        leading: <Badge initialsOf={description} />,
-        title: description,
+        leading: description ? <Badge initialsOf={description} /> : <Badge icon="pay" />,
+        title: description || t('unnamed'),
         subtitle: t(cause, { defaultValue: '' }),
       }
     : {

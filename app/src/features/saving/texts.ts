@@ -113,6 +113,7 @@ export const en = {
     action: 'Pay from {{pot}}',
   },
   linked: {
+    unnamed: 'Payment',
     round_up: 'The payment that was rounded up',
     income_split: 'The income that was split',
     pot_change: 'The payment that this covers',
@@ -235,6 +236,7 @@ export const nl: Translation<typeof en> = {
     action: 'Betaal uit {{pot}}',
   },
   linked: {
+    unnamed: 'Betaling',
     round_up: 'De betaling die is afgerond',
     income_split: 'Het inkomen dat is verdeeld',
     pot_change: 'De betaling waar dit voor is',

@@ -1,0 +1,16 @@
+import { expect, test } from '@jest/globals';
+import { createI18n } from '../../i18n/i18n.ts';
+import * as activity from '../activity/texts.ts';
+import { titleOf } from './transaction-wording.ts';
+
+const t = createI18n({ activity }).getFixedT('en', 'activity');
+
+test.each([
+  ['card_payment', 'card', 'Card payment'],
+  ['card_refund', 'card', 'Refund'],
+  ['repayment', 'card', 'Repayment'],
+  ['cash_withdrawal', 'card', 'Card'],
+  ['direct_debit', 'direct_debit', 'Transaction'],
+])('a %s of type %s without a counterparty is called %s', (kind, type, title) => {
+  expect(titleOf(t, { kind, type, counterpartyName: null, cause: null }, 'account')).toBe(title);
+});

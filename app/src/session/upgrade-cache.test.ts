@@ -1,0 +1,22 @@
+import { expect, test } from '@jest/globals';
+import { upgradeCached } from './upgrade-cache.ts';
+
+const stored = { amountCents: -5_00, counterpartyName: null, cause: null, description: '' };
+
+test.each([
+  [{ type: 'internal' }, { kind: 'move', interestMonth: null }],
+  [{ type: 'internal', cause: 'round_up' }, { kind: 'round_up' }],
+  [{ type: 'transfer_out', counterpartyName: 'Anna' }, { kind: 'transfer_out' }],
+  [{ type: 'card', counterpartyName: 'Bakkerij' }, { kind: 'card_payment' }],
+  [{ type: 'card', counterpartyName: 'Bakkerij', amountCents: 5_00 }, { kind: 'card_refund' }],
+  [{ type: 'card' }, { kind: 'repayment' }],
+  [
+    { type: 'interest', description: '2027-01' },
+    { kind: 'interest', interestMonth: '2027-01-01' },
+  ],
+  [{ type: 'card', kind: 'card_payment' }, { kind: 'card_payment' }],
+])('a cached %j is read as %j', (fields, expected) => {
+  const json = JSON.stringify({ transactions: [{ ...stored, ...fields }] });
+
+  expect(JSON.parse(json, upgradeCached).transactions).toMatchObject([expected]);
+});
