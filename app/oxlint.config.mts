@@ -44,7 +44,10 @@ function restrict(files: string[], ...patterns: (typeof OUTSIDE_THE_APP)[]): Oxl
   return {
     files,
     excludeFiles: ['**/*.test.*'],
-    rules: { 'no-restricted-imports': ['error', restrictions] },
+    rules: {
+      'import/no-nodejs-modules': 'error',
+      'no-restricted-imports': ['error', restrictions],
+    },
   };
 }
 

@@ -16,6 +16,7 @@ const SENT_WITHOUT_A_TAP: EndpointName[] = [
   'checkPayeeName',
   'setLanguage',
   'setInstallationKey',
+  'reportCrash',
 ];
 const actionNames = endpointNames.filter(
   (name) => endpoints[name].method !== 'GET' && !SENT_WITHOUT_A_TAP.includes(name),

@@ -24,6 +24,7 @@ import { DELIVER_EVENTS } from './ledger/events.ts';
 import { noteFailures } from './platform/jobs/failures.ts';
 import { SEND_MAIL, sendQueuedMail } from './platform/mail/outbox.ts';
 import { activityFeature } from './reporting/activity/feature.ts';
+import { crashesFeature } from './reporting/crashes/feature.ts';
 import { overviewFeature } from './reporting/overview/feature.ts';
 import { reconciliationFeature } from './reporting/reconciliation/feature.ts';
 import { statementsFeature } from './reporting/statements/feature.ts';
@@ -52,6 +53,7 @@ const described = [
   activityFeature,
   statementsFeature,
   reconciliationFeature,
+  crashesFeature,
 ];
 
 type KeysOf<Union, Part extends string> =

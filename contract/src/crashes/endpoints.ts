@@ -4,12 +4,12 @@ import { crashReportSchema } from './report.ts';
 
 export const crashEndpoints = {
   reportCrash: {
-    summary: 'Reports where the app crashed. Too many reports are dropped without a refusal.',
+    summary: 'Report where the app crashed.',
     method: 'POST',
     path: '/crashes',
     access: 'anyone',
     input: crashReportSchema,
     output: z.object({}),
-    refusals: [],
+    refusals: ['too_many_attempts'],
   },
 } as const satisfies EndpointTable;

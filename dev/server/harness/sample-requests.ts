@@ -164,6 +164,13 @@ export const sampleRequests: SampleRequests = {
   promotions: nothing,
   registerDevice: () => ({ token: `ExponentPushToken[${randomUUID()}]`, platform: 'ios' }),
   forgetDevice: nothing,
+  reportCrash: () => ({
+    appVersion: '1.2.0',
+    platform: 'ios',
+    source: 'render',
+    errorName: 'TypeError',
+    frames: [{ line: 1, column: 5021 }],
+  }),
 };
 
 /** These succeed only before approval. */

@@ -28,6 +28,7 @@ import { createFileQueue, type FileQueue } from '../platform/http/file-queue.ts'
 import { checked, faultyField } from '../platform/http/problems.ts';
 import { sendFile, type OutgoingFile } from '../platform/http/send-file.ts';
 import { visitorOf, type Visitor } from '../platform/http/visitor.ts';
+import { requireAppVersion } from './app-version.ts';
 import { createUploadGate, UPLOAD_TYPE } from './upload-gate.ts';
 
 interface Api {
@@ -50,6 +51,9 @@ interface ApiRequest {
 
 /** Serves the contract's endpoint table. */
 export async function apiRoutes(http: FastifyInstance, api: Api): Promise<void> {
+  const { minAppVersion } = api.bank.settings;
+  if (minAppVersion) http.addHook('onRequest', requireAppVersion(minAppVersion));
+
   http.decorateRequest('subject');
   http.addContentTypeParser(UPLOAD_TYPE, { parseAs: 'buffer' }, (_, body, done) =>
     done(null, body),

@@ -1,5 +1,6 @@
 import type { Pool } from 'pg';
 import type { Logger } from 'pino';
+import { Registry } from 'prom-client';
 import type { Subscription } from '../ledger/events.ts';
 import { openLedger, type Ledger } from '../ledger/ledger.ts';
 import { createAccessTokenSigner, type AccessTokenSigner } from '../platform/access-tokens.ts';
@@ -27,6 +28,8 @@ export interface Bank extends Required<BankParts>, AsyncDisposable {
   ledger: Ledger;
   jobs: Jobs;
   mailer: Mailer;
+  /** What this process counts, for `/metrics`. */
+  metrics: Registry;
   signAccessToken: AccessTokenSigner;
 }
 
@@ -52,6 +55,7 @@ export async function openBank(
     ledger,
     jobs,
     mailer,
+    metrics: new Registry(),
     signAccessToken: createAccessTokenSigner(settings.tokenSecret, clock),
 
     async [Symbol.asyncDispose]() {

@@ -1,3 +1,4 @@
+import { appVersionSchema } from '@pots/contract';
 import { z } from 'zod';
 import { SECOND_MS } from './clock.ts';
 import { isLoopback } from './is-loopback.ts';
@@ -39,6 +40,7 @@ const settingsSchema = z
     PUBLIC_URL: webAddress,
     APP_RETURN_URL: z.url({ abort: true }).check(notInTheClear).default('pots://topup-return'),
     APP_WEB_ORIGIN: webAddress.optional(),
+    MIN_APP_VERSION: appVersionSchema.optional(),
     BANK_CODE: z.string().regex(/^[A-Z]{4}$/u, 'must be four capital letters'),
     SMTP_URL: z.url({ protocol: /^smtps?$/u }),
     MAIL_FROM: z.email(),
@@ -83,6 +85,8 @@ const settingsSchema = z
     appReturnUrl: env.APP_RETURN_URL,
     /** The one web origin that may call the API from a browser. Phones need none. */
     appWebOrigin: env.APP_WEB_ORIGIN,
+    /** Older apps are asked to update. */
+    minAppVersion: env.MIN_APP_VERSION,
     bankCode: env.BANK_CODE,
     smtpUrl: env.SMTP_URL,
     mailFrom: env.MAIL_FROM,

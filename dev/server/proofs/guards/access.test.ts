@@ -59,11 +59,11 @@ describe('the endpoint table', () => {
   const expectNames = (names: EndpointName[], expected: string) =>
     expect(names.toSorted()).toEqual(expected.trim().split(/\s+/u).toSorted());
 
-  test('opens only signing in and recovering to anyone', () => {
+  test('opens only signing in, recovering and crash reports to anyone', () => {
     expectNames(
       open,
       `register logIn resendCode confirmCode refresh logOut
-       recoverPassword recoverEmail confirmRecovery sendRecoverySelfie`,
+       recoverPassword recoverEmail confirmRecovery sendRecoverySelfie reportCrash`,
     );
   });
 

@@ -2,7 +2,7 @@ import type { Endpoint, RefusalCode } from '@pots/contract';
 
 /** An endpoint's own refusals, and those that follow from how it is called. */
 export function refusalsOf(endpoint: Omit<Endpoint, 'input' | 'output'>): Set<RefusalCode> {
-  const codes = new Set<RefusalCode>(['invalid_request', ...endpoint.refusals]);
+  const codes = new Set<RefusalCode>(['invalid_request', 'app_outdated', ...endpoint.refusals]);
 
   // An upload declares `photo_too_large` instead.
   if (!endpoint.uploadField) codes.add('request_too_large');

@@ -31,6 +31,7 @@ const ALLOWANCES = {
 
   uploads: hourly(20),
   nameChecks: hourly(30),
+  crashesFromNetwork: hourly(30),
 } satisfies Record<string, Allowance>;
 
 /** Whom an attempt counts against, for each allowance. A network that is unknown is null. */

@@ -25,7 +25,7 @@ export function openMonitoring(bank: Bank): Monitoring {
     statement_timeout: DATABASE_TIMEOUT_MS,
   });
 
-  const registry = new Registry();
+  const registry = bank.metrics;
   const http = fastify({ forceCloseConnections: true });
 
   // Its observers cannot be stopped, so they start only where someone can read them.
