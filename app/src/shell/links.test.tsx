@@ -27,9 +27,11 @@ function Home() {
   return null;
 }
 
+const Order = ({ route }) => <Text testID="order">{route.params.requestId}</Text>;
+
 const screens = {
   Tabs: { component: Home },
-  IdealPayment: { component: ({ route }) => <Text testID="order">{route.params.requestId}</Text> },
+  IdealPayment: { component: Order },
 };
 
 function Account() {
