@@ -34,7 +34,7 @@ export async function checkBooks(stage: Stage, customers: Customer[]): Promise<v
 /** No provider has contradicted itself or made a payment up, and no money has gone unnoticed. */
 async function checkOperatorsList({ bank, tally }: Stage, customers: Customer[]): Promise<void> {
   const listed = await bank.db
-    .selectFrom('exceptions')
+    .selectFrom('cases')
     .select(['kind', 'reference', 'detail', 'accountId'])
     .execute();
 
@@ -48,8 +48,8 @@ async function checkOperatorsList({ bank, tally }: Stage, customers: Customer[])
   );
 
   const late = listed.filter(({ kind }) => kind === 'money_in_closed_account');
-  for (const { account } of customers) {
-    const seen = late.filter(({ accountId }) => accountId === account.id).length;
+  for (const { account, accountId } of customers) {
+    const seen = late.filter((one) => one.accountId === accountId).length;
     assert.ok(seen >= account.lateBookings, 'Money reached a closed account unnoticed');
   }
 }
