@@ -1,23 +1,23 @@
-import { dayOf, NoAnswer, type Day, type Overview, type Pot, type Receipt } from '@pots/contract';
+import { NoAnswer, type Overview, type Receipt } from '@pots/contract';
 import {
   onlineManager,
-  useQuery,
   type QueryClient,
+  useQuery,
   type UseQueryResult,
 } from '@tanstack/react-query';
-import { createContext, use, useSyncExternalStore } from 'react';
+import { useSyncExternalStore } from 'react';
 import { useSession } from '../session/use-session.ts';
 import { useClock } from '../ui/use-clock.ts';
 import { useHasLasted } from '../ui/use-has-lasted.ts';
 import { useOnChange } from '../ui/use-on-change.ts';
 import { useNamePots } from './pot-names.ts';
-import { refreshTransactions, rememberTransaction } from './transactions.ts';
+import { refreshTransactions, cacheTransaction } from './transactions.ts';
 
 const OVERVIEW = ['overview'];
-const HEARTBEAT_MS = 3000;
-const PATIENCE_MS = 5000;
-const PATIENCE_WITH_OLD_DATA_MS = 1000;
-const OLD_AFTER_MS = 60_000;
+const POLL_MS = 3000;
+const TIMEOUT_MS = 5000;
+const TIMEOUT_WITH_STALE_DATA_MS = 1000;
+const STALE_AFTER_MS = 60_000;
 
 interface LiveOverview {
   query: UseQueryResult<Overview>;
@@ -32,12 +32,15 @@ export function useLiveOverview(): LiveOverview {
     queryFn: () => api.overview(),
     // As by default, but this way a change of language draws the account again at once.
     select: useNamePots()<Overview>,
-    refetchInterval: HEARTBEAT_MS,
+    refetchInterval: POLL_MS,
   });
 
   const hasNetwork = useSyncExternalStore(subscribeToNetwork, () => onlineManager.isOnline());
-  const isOld = useClock((now) => now.getTime() - query.dataUpdatedAt > OLD_AFTER_MS);
-  const isOverdue = useHasLasted(query.isFetching, isOld ? PATIENCE_WITH_OLD_DATA_MS : PATIENCE_MS);
+  const isStale = useClock((now) => now.getTime() - query.dataUpdatedAt > STALE_AFTER_MS);
+  const isOverdue = useHasLasted(
+    query.isFetching,
+    isStale ? TIMEOUT_WITH_STALE_DATA_MS : TIMEOUT_MS,
+  );
   // A server that does not answer counts as being offline.
   const isOffline = !hasNetwork || isOverdue || query.error instanceof NoAnswer;
 
@@ -63,44 +66,6 @@ function subscribeToNetwork(onChange: () => void): () => void {
   return onlineManager.subscribe(onChange);
 }
 
-interface Live {
-  account: Overview;
-  isOffline: boolean;
-}
-
-export const LiveContext = createContext<Live | undefined>(undefined);
-
-function useLive(): Live {
-  const live = use(LiveContext);
-  if (!live) throw new Error('There is no LiveAccount above this component');
-
-  return live;
-}
-
-export function useAccount(): Overview {
-  return useLive().account;
-}
-
-export function useIsOffline(): boolean {
-  return useLive().isOffline;
-}
-
-/** The bank's day, or the phone's where the bank has not been heard from since. */
-export function useToday(): Day {
-  const { today } = useAccount();
-  const phoneToday = useClock(dayOf);
-
-  return phoneToday > today ? phoneToday : today;
-}
-
-/** The pot; or Main, where none is named or it has been deleted. */
-export function potOrMain({ pots }: Overview, potId: string | undefined): Pot {
-  const pot = pots.find(({ id }) => id === potId) ?? pots.find(({ isMain }) => isMain);
-  if (!pot) throw new Error('The account has no main pot');
-
-  return pot;
-}
-
 export function refreshOverview(queryClient: QueryClient): Promise<void> {
   return queryClient.invalidateQueries({ queryKey: OVERVIEW });
 }
@@ -121,7 +86,7 @@ export function changeOverview(
 export function applyReceipt(queryClient: QueryClient, { transaction, balances }: Receipt): void {
   const newBalances = new Map(balances.map(({ potId, balanceCents }) => [potId, balanceCents]));
 
-  rememberTransaction(queryClient, transaction);
+  cacheTransaction(queryClient, transaction);
   changeOverview(queryClient, (overview) => {
     const pots = overview.pots.map((pot) => ({
       ...pot,

@@ -1,9 +1,13 @@
 import { createAsyncStoragePersister } from '@tanstack/query-async-storage-persister';
 import type { Query, QueryClient, QueryState } from '@tanstack/react-query';
-import { persistQueryClientRestore } from '@tanstack/react-query-persist-client';
+import {
+  type PersistedClient,
+  persistQueryClientRestore,
+} from '@tanstack/react-query-persist-client';
 import type { Device } from '../device/device.ts';
 import { encrypted } from './encrypted-storage.ts';
 import { queriesToKeep, storedFormOf } from './offline-answers.ts';
+import { upgradeCached } from './upgrade-cache.ts';
 import type { Vault } from './vault.ts';
 
 // Change it when a cached answer changes shape. The cache is then dropped and filled anew.
@@ -15,7 +19,7 @@ const MINUTE_MS = 60_000;
  * Fills the query cache from the phone's storage, and keeps it there. Returns how to wipe it.
  * Encrypting blocks the app, so each answer has an item of its own that is written when it changes.
  */
-export async function keepForOffline(
+export async function persistQueryCache(
   queryClient: QueryClient,
   plain: Device['storage'],
   vault: Vault,
@@ -26,7 +30,7 @@ export async function keepForOffline(
   // An item that cannot be read is removed, and the app starts without it.
   await Promise.allSettled(
     keys.map((key) => {
-      const persister = createAsyncStoragePersister({ storage, key });
+      const persister = createAsyncStoragePersister({ storage, key, deserialize });
       return persistQueryClientRestore({
         queryClient,
         persister,
@@ -67,15 +71,19 @@ export async function keepForOffline(
   }
 
   let lastSave = Promise.resolve();
-  const saveInTurn = (): Promise<void> => (lastSave = lastSave.then(saveChanges, saveChanges));
+  const enqueueSave = (): Promise<void> => (lastSave = lastSave.then(saveChanges, saveChanges));
 
   queryClient.getQueryCache().subscribe((event) => {
-    if (event.type === 'updated' && event.action.type === 'success') void saveInTurn();
+    if (event.type === 'updated' && event.action.type === 'success') void enqueueSave();
   });
   await queryClient.invalidateQueries();
 
   // Nothing is kept once the vault has been destroyed.
-  return saveInTurn;
+  return enqueueSave;
+}
+
+function deserialize(json: string): PersistedClient {
+  return JSON.parse(json, upgradeCached) as PersistedClient;
 }
 
 /** Storage keys are not encrypted, so a query with typed text in its key must not be kept. */

@@ -4,7 +4,7 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useTransaction } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { Button } from '../../ui/button.tsx';
 import { Card, Fact } from '../../ui/card.tsx';
 import { Loaded } from '../../ui/loaded.tsx';
@@ -14,20 +14,19 @@ import { Text } from '../../ui/text.tsx';
 import { Refunds } from '../cards/refunds.tsx';
 import { PayAgainButton } from '../payees/pay-again-button.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
-import { LinkedTransaction, OtherPotButton } from '../saving/linked-transaction.tsx';
 import {
   debtOf,
   faceOf,
-  interestMonthOf,
   isReleased,
   kindOf,
   routeOf,
   stateOf,
   titleOf,
-  useSetback,
-} from './wording.ts';
+  useFailureText,
+} from '../payments/transaction-wording.ts';
+import { LinkedTransaction, OtherPotButton } from '../saving/linked-transaction.tsx';
 
-export function TransactionScreen({ route }: ScreenProps<'Transaction'>): ReactNode {
+export function TransactionScreen({ route }: ScreenProps<AccountRoutes, 'Transaction'>): ReactNode {
   const { t } = useTranslation('activity');
   const query = useTransaction(route.params.transactionId);
 
@@ -42,11 +41,10 @@ function Details({ transaction }: { transaction: Transaction }): ReactNode {
   const { t } = useTranslation('activity');
   const interest = useTranslation('interest');
   const navigation = useNavigation();
-  const setback = useSetback(transaction);
-  const { id, type, state, amountCents } = transaction;
+  const failure = useFailureText(transaction);
+  const { id, kind, type, state, amountCents, interestMonth: month } = transaction;
 
-  const month = interestMonthOf(transaction);
-  const isSigned = type !== 'internal' && !setback;
+  const isSigned = type !== 'internal' && !failure;
 
   return (
     <>
@@ -56,14 +54,14 @@ function Details({ transaction }: { transaction: Transaction }): ReactNode {
         isSigned={isSigned}
         caption={routeOf(t, transaction, 'account') ?? titleOf(t, transaction, 'account')}
       />
-      {setback && (
+      {failure && (
         <Notice
           icon="returned"
           tone={isReleased(transaction) ? 'accent' : 'warning'}
-          {...setback}
+          {...failure}
         />
       )}
-      {type === 'card' && state === 'pending' && (
+      {kind === 'card_payment' && state === 'pending' && (
         <Notice
           icon="waiting"
           tone="accent"
@@ -71,7 +69,7 @@ function Details({ transaction }: { transaction: Transaction }): ReactNode {
           text={t('reserved.text')}
         />
       )}
-      {type === 'card' && <Refunds payment={transaction} />}
+      {kind === 'card_payment' && <Refunds payment={transaction} />}
       <LinkedTransaction transaction={transaction} />
       <Facts transaction={transaction} />
 
@@ -100,7 +98,7 @@ function Facts({ transaction }: { transaction: Transaction }): ReactNode {
   const debt = debtOf(transaction);
 
   // Interest and automatic moves keep in their description what the screen already shows.
-  const hasOwnDescription = description !== '' && type !== 'interest' && !cause;
+  const hasOwnDescription = description !== '' && !transaction.interestMonth && !cause;
   const createdAt = new Date(transaction.createdAt);
   const createdDay = dayOf(createdAt);
   const bookedDay = bookedAt ? dayOf(new Date(bookedAt)) : createdDay;
@@ -109,7 +107,7 @@ function Facts({ transaction }: { transaction: Transaction }): ReactNode {
     <Card>
       <Fact name={t('detail.state')} value={stateOf(t, transaction)} />
       {type !== 'internal' && (
-        <Fact name={t(linkedId ? 'detail.firstPot' : 'detail.pot')} value={potName} />
+        <Fact name={t(linkedId && !cause ? 'detail.firstPot' : 'detail.pot')} value={potName} />
       )}
       {debt && <Fact name={t('detail.price')} value={format.money(owedCents - amountCents)} />}
       {debt && <Fact name={t(`detail.${debt.state}`)} value={format.money(debt.cents)} />}

@@ -1,7 +1,7 @@
-import { useEffect, type ReactNode } from 'react';
+import { type ReactNode, useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
-import { attendTo, markAnswered } from '../../api/money-actions.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import { hasConcluded } from '../../api/transactions.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
 import { Headline } from '../../ui/message.tsx';
@@ -9,20 +9,22 @@ import { Screen } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
 import { PayAgainButton } from '../payees/pay-again-button.tsx';
 import { BackToMerchant } from './back-to-merchant.tsx';
+import { attendTo, markAnswered } from './send-once.ts';
+import { isUndone } from './transaction-wording.ts';
 import { useResult } from './use-result.ts';
 
 export function PaymentResultScreen({
   navigation,
   route: { params: sent },
-}: ScreenProps<'PaymentResult'>): ReactNode {
+}: ScreenProps<AccountRoutes, 'PaymentResult'>): ReactNode {
   const { t } = useTranslation();
   const { device, vault } = useSession();
   const { message, summary, isKnown, transaction } = useResult(sent);
   const { text, ...headline } = message;
-  const state = transaction?.state ?? 'pending';
+  const state = transaction && hasConcluded(transaction) ? transaction.state : 'pending';
 
   useEffect(() => {
-    if (state !== 'pending') device.buzz(state === 'booked' ? 'success' : 'error');
+    if (state !== 'pending') device.playHaptic(state === 'booked' ? 'success' : 'error');
   }, [device, state]);
 
   useEffect(() => sent.unanswered && attendTo(sent.unanswered), [sent.unanswered]);
@@ -42,7 +44,7 @@ export function PaymentResultScreen({
       footer={
         <>
           {sent.merchant && <BackToMerchant merchant={sent.merchant} isTime={state === 'booked'} />}
-          {transaction?.failureReason && (
+          {transaction && isUndone(transaction) && (
             <PayAgainButton transaction={transaction} onLeave={noteSeen} />
           )}
           <Button label={t('done')} onPress={finish} />

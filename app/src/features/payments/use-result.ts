@@ -1,10 +1,10 @@
 import type { Transaction } from '@pots/contract';
 import { useTranslation } from 'react-i18next';
-import { useResolution, type Sent } from '../../api/money-actions.ts';
+import { useResolution, type Sent } from './send-once.ts';
 import { useTransaction } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { MessageProps } from '../../ui/message.tsx';
-import { useSetback } from '../activity/wording.ts';
+import { useFailureText } from './transaction-wording.ts';
 
 interface Result {
   message: MessageProps;
@@ -16,21 +16,21 @@ interface Result {
 
 /** Follows a move or payment to its end. An unknown outcome is never worded as a failure. */
 export function useResult({ transaction: answer, unanswered }: Sent): Result {
-  const { t } = useTranslation(['payments', 'errors']);
+  const { t } = useTranslation(['payments', 'errors', 'ui']);
   const { money } = useFormat();
 
   const resolution = useResolution(unanswered).data;
   const first = resolution?.outcome === 'done' ? resolution.transaction : answer;
   const transaction = useTransaction(first?.id).data ?? first;
-  const setback = useSetback(transaction);
+  const failure = useFailureText(transaction);
 
   function ofTransaction({ state, type, potName: pot }: Transaction): MessageProps {
-    if (setback)
+    if (failure)
       return {
         icon: 'returned',
         tone: 'danger',
         title: t('failed'),
-        text: `${setback.title}. ${setback.text}`,
+        text: `${failure.title}. ${failure.text}`,
       };
     if (state === 'pending')
       return {
@@ -38,6 +38,13 @@ export function useResult({ transaction: answer, unanswered }: Sent): Result {
         tone: 'warning',
         title: t('pending.title'),
         text: t('pending.text', { pot }),
+      };
+    if (state !== 'booked')
+      return {
+        icon: 'unknown',
+        tone: 'warning',
+        title: t('ui:unknownStatus.title'),
+        text: `${t('ui:unknownStatus.text')} ${t('unknown.wait')}`,
       };
     if (type === 'internal') return { icon: 'check', tone: 'accent', title: t('moved') };
 

@@ -2,8 +2,7 @@ import type { Day, DayBalance, Pot } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { useToday } from '../../api/overview.ts';
-import { usePotHistory } from '../../api/pots.ts';
+import { useToday } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Card } from '../../ui/card.tsx';
@@ -11,9 +10,10 @@ import { NotLoaded } from '../../ui/loaded.tsx';
 import { useAnnouncement } from '../../ui/notice.tsx';
 import { Row } from '../../ui/row.tsx';
 import { size } from '../../ui/theme.ts';
+import { usePotHistory } from './api.ts';
 import { BalanceChart } from './balance-chart.tsx';
 import { Celebration } from './celebration.tsx';
-import { centsBehind, dayReached, planOf, standingOf, type Plan } from './plan.ts';
+import { centsBehind, dayReached, type Plan, planOf, goalStatusOf } from './plan.ts';
 
 /** How a pot is doing against its target date. Nothing without one. */
 export function GoalCard({ pot }: { pot: Pot }): ReactNode {
@@ -31,11 +31,11 @@ function Goal({ pot, plan }: { pot: Pot; plan: Plan }): ReactNode {
   const reached = dayReached(pot, [...earlier, now]);
 
   // Only its history says whether a goal that is past its date was ever reached.
-  const knowsStanding = query.data !== undefined || now.day <= plan.targetDate;
+  const knowsStatus = query.data !== undefined || now.day <= plan.targetDate;
 
   return (
     <Card>
-      {knowsStanding && <StandingRow plan={plan} now={now} reachedOn={reached?.day} />}
+      {knowsStatus && <StatusRow plan={plan} now={now} reachedOn={reached?.day} />}
       <View style={{ paddingVertical: size.gap }}>
         {query.data ? (
           <BalanceChart
@@ -53,7 +53,7 @@ function Goal({ pot, plan }: { pot: Pot; plan: Plan }): ReactNode {
   );
 }
 
-interface StandingProps {
+interface StatusProps {
   plan: Plan;
   now: DayBalance;
   reachedOn: Day | undefined;
@@ -66,24 +66,24 @@ const FACES = {
   overdue: { icon: 'calendar', tone: 'warning' },
 } as const;
 
-function StandingRow({ plan, now, reachedOn }: StandingProps): ReactNode {
+function StatusRow({ plan, now, reachedOn }: StatusProps): ReactNode {
   const { t } = useTranslation('saving', { keyPrefix: 'standing' });
   const { roundMoney, nearDate } = useFormat();
 
-  const standing = standingOf(plan, now, reachedOn);
-  const isNews = standing === 'reached' && reachedOn === now.day;
-  const title = t(standing, { amount: roundMoney(centsBehind(plan, now)) });
-  useAnnouncement(isNews ? title : undefined);
+  const status = goalStatusOf(plan, now, reachedOn);
+  const isJustReached = status === 'reached' && reachedOn === now.day;
+  const title = t(status, { amount: roundMoney(centsBehind(plan, now)) });
+  useAnnouncement(isJustReached ? title : undefined);
 
   const target = roundMoney(plan.targetCents);
-  const badge = <Badge {...FACES[standing]} />;
+  const badge = <Badge {...FACES[status]} />;
 
   return (
     <Row
-      leading={isNews ? <Celebration>{badge}</Celebration> : badge}
+      leading={isJustReached ? <Celebration>{badge}</Celebration> : badge}
       title={title}
       subtitle={
-        standing === 'reached' && reachedOn
+        status === 'reached' && reachedOn
           ? t('savedOn', { target, date: nearDate(reachedOn, now.day) })
           : t('goal', { target, date: nearDate(plan.targetDate, now.day) })
       }

@@ -1,0 +1,125 @@
+import type { Transaction, TransactionKind } from '@pots/contract';
+import type { TFunction } from 'i18next';
+import { useTranslation } from 'react-i18next';
+import { useFormat } from '../../i18n/format.ts';
+import type { BadgeFace } from '../../ui/badge.tsx';
+import type { IconName } from '../../ui/icon.tsx';
+
+/** Whether a transaction is seen from inside its pot, or from the whole account. */
+export type Viewpoint = 'pot' | 'account';
+
+const ICONS: { [Kind in TransactionKind]?: IconName } = {
+  move: 'move',
+  round_up: 'roundUp',
+  income_split: 'split',
+  pot_change: 'move',
+  card_payment: 'card',
+  card_refund: 'card',
+  repayment: 'card',
+  interest: 'interest',
+};
+
+export function faceOf({ kind, counterpartyName, amountCents }: Transaction): BadgeFace {
+  if (counterpartyName) return { initialsOf: counterpartyName };
+
+  return { icon: ICONS[kind] ?? (amountCents < 0 ? 'pay' : 'moneyIn') };
+}
+
+/** A kind without a word of its own, such as one from a newer server, goes by its broader type. */
+export function kindOf(t: TFunction<'activity'>, { kind, type }: Transaction): string {
+  switch (kind) {
+    case 'round_up':
+    case 'income_split':
+    case 'pot_change':
+      return t(`cause.${kind}`);
+    case 'card_refund':
+      return t('refund');
+    case 'repayment':
+      return t('repayment');
+    default:
+      return t([`type.${type}`, 'detail.title']);
+  }
+}
+
+/** Its money is back in the pot. */
+export function isUndone({ state }: Transaction): boolean {
+  return state === 'failed' || state === 'reversed';
+}
+
+/** Nothing has gone wrong when a shop lets go of a reservation. */
+export function isReleased({ type, state }: Transaction): boolean {
+  return type === 'card' && state === 'reversed';
+}
+
+export function stateOf(t: TFunction<'activity'>, transaction: Transaction): string {
+  return t([`state.${isReleased(transaction) ? 'released' : transaction.state}`, 'unknownState']);
+}
+
+export function titleOf(
+  t: TFunction<'activity'>,
+  transaction: Transaction,
+  viewpoint: Viewpoint,
+): string {
+  const kind = kindOf(t, transaction);
+  if (transaction.cause) return kind;
+  if (transaction.kind === 'card_payment') return transaction.counterpartyName ?? t('cardPayment');
+
+  return routeOf(t, transaction, viewpoint) ?? transaction.counterpartyName ?? kind;
+}
+
+/** Where a move came from or went to. Undefined for any other transaction. */
+export function routeOf(
+  t: TFunction<'activity'>,
+  { type, potName, otherPotName, amountCents }: Transaction,
+  viewpoint: Viewpoint,
+): string | undefined {
+  if (type !== 'internal' || !otherPotName) return undefined;
+
+  const isLeaving = amountCents < 0;
+  if (viewpoint === 'pot') return t(isLeaving ? 'movedTo' : 'movedFrom', { pot: otherPotName });
+
+  return isLeaving ? `${potName} → ${otherPotName}` : `${otherPotName} → ${potName}`;
+}
+
+/** What a row says about its pots, beyond what its title and its list already do. */
+export function potNoteOf(
+  t: TFunction<'activity'>,
+  transaction: Transaction,
+  viewpoint: Viewpoint,
+): string | undefined {
+  const { type, state, linkedId, potName, otherPotName } = transaction;
+
+  if (type === 'internal') return routeOf(t, transaction, viewpoint);
+  if (linkedId && otherPotName && state === 'booked') return t('paidFrom', { pot: otherPotName });
+
+  return viewpoint === 'account' ? potName : undefined;
+}
+
+/** Where the debt of a card payment stands. Undefined for one that its pot covered. */
+export function debtOf({
+  owedCents,
+  repaidCents,
+}: Transaction): { state: 'notCovered' | 'leftToRepay' | 'repaid'; cents: number } | undefined {
+  if (owedCents === 0) return undefined;
+  if (!repaidCents) return { state: 'notCovered', cents: owedCents };
+
+  return repaidCents < owedCents
+    ? { state: 'leftToRepay', cents: owedCents - repaidCents }
+    : { state: 'repaid', cents: owedCents };
+}
+
+/** Why a payment came to nothing, and where its money is. Undefined for any other transaction. */
+export function useFailureText(
+  transaction: Transaction | undefined,
+): { title: string; text: string } | undefined {
+  const { t } = useTranslation('activity');
+  const { money } = useFormat();
+
+  if (!transaction?.failureReason || !isUndone(transaction)) return undefined;
+  const { failureReason, amountCents, otherPotName, potName } = transaction;
+
+  return {
+    title: t([`failure.${failureReason}`, 'failure.unknown']),
+    text: t('moneyIsBack', { amount: money(-amountCents), pot: otherPotName ?? potName }),
+  };
+}

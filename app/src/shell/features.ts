@@ -1,0 +1,59 @@
+import { activity } from '../features/activity/feature.ts';
+import { auth } from '../features/auth/feature.ts';
+import { cards } from '../features/cards/feature.ts';
+import { closing } from '../features/closing/feature.ts';
+import { dailyLimit } from '../features/daily-limit/feature.ts';
+import type { Feature } from '../features/feature.ts';
+import { ideal } from '../features/ideal/feature.ts';
+import { interest } from '../features/interest/feature.ts';
+import { notifications } from '../features/notifications/feature.ts';
+import { onboarding } from '../features/onboarding/feature.ts';
+import { payees } from '../features/payees/feature.ts';
+import { payments } from '../features/payments/feature.ts';
+import { pots } from '../features/pots/feature.ts';
+import { profile } from '../features/profile/feature.ts';
+import { promotions } from '../features/promotions/feature.ts';
+import { recovery } from '../features/recovery/feature.ts';
+import { saving } from '../features/saving/feature.ts';
+import { security } from '../features/security/feature.ts';
+import { statements } from '../features/statements/feature.ts';
+import { topups } from '../features/topups/feature.ts';
+import { transfers } from '../features/transfers/feature.ts';
+
+const features = [
+  activity,
+  auth,
+  cards,
+  closing,
+  dailyLimit,
+  ideal,
+  interest,
+  notifications,
+  onboarding,
+  payees,
+  payments,
+  pots,
+  profile,
+  promotions,
+  recovery,
+  saving,
+  security,
+  statements,
+  topups,
+  transfers,
+] as const;
+
+type Intersection<Union> = (Union extends unknown ? (one: Union) => void : never) extends (
+  all: infer All,
+) => void
+  ? All
+  : never;
+
+type Collected<Part extends keyof Feature> = Intersection<
+  Extract<(typeof features)[number], Record<Part, unknown>>[Part]
+>;
+
+/** One part of every feature, in one object. Its type has the keys that they really supply. */
+export function collect<Part extends keyof Feature>(part: Part): Collected<Part> {
+  return Object.assign({}, ...features.map((feature: Feature) => feature[part])) as Collected<Part>;
+}
