@@ -1,13 +1,14 @@
 import { randomUUIDv7 as newId } from 'node:crypto';
 import { isDeepStrictEqual } from 'node:util';
 import { limits, Refusal } from '@pots/contract';
+import type { Selectable } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
 import type { Handler } from '../../bank/handler.ts';
 import { audited, type OperatorContext } from '../../identity/audit/audit-log.ts';
 import { toBankTime } from '../../platform/calendar.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 
-export type PromotionRow = Tables['promotions'];
+export type PromotionRow = Selectable<Tables['promotions']>;
 export type PromotionContent = Omit<PromotionRow, 'id' | 'state'>;
 
 export const promotions: Handler<'promotions'> = async ({ db, clock }) => {

@@ -5,7 +5,7 @@ import type { LedgerTables } from './tables/ledger.ts';
 import type { PaymentTables } from './tables/payments.ts';
 import type { SignInTables } from './tables/sign-in.ts';
 
-/** The schema that the migrations build, as Kysely sees it. */
+/** The schema that the migrations build, as Kysely sees it. A test holds the two equal. */
 export interface Tables
   extends
     SignInTables,

@@ -18,7 +18,7 @@ export interface BackOfficeTables {
     id: string;
     title: string;
     body: string;
-    translations: NonNullable<Promotion['translations']>;
+    translations: Generated<NonNullable<Promotion['translations']>>;
     startsAt: Date;
     endsAt: Date;
     state: 'draft' | 'published' | 'ended';

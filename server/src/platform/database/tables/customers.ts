@@ -37,7 +37,7 @@ export interface CustomerTables {
     sealedJpeg: Buffer;
     uploadedAt: Date;
   };
-  outgoingMail: DueWork & {
+  outgoingMail: DueWork<Date> & {
     id: string;
     recipient: string;
     subject: string;

@@ -1,7 +1,7 @@
 import type { Generated } from 'kysely';
 
-/** A row that asks for work once `dueAt` has passed. */
-export interface DueWork {
-  dueAt: Date | null;
+/** A row that asks for work once `dueAt` has passed. A row that outlives its work has null there. */
+export interface DueWork<DueAt = Date | null> {
+  dueAt: DueAt;
   attempts: Generated<number>;
 }

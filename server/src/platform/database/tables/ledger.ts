@@ -9,7 +9,7 @@ import type {
   TransactionKind,
   TransactionState,
 } from '@pots/contract';
-import type { Generated } from 'kysely';
+import type { Generated, GeneratedAlways } from 'kysely';
 import type { DueWork } from './due-work.ts';
 
 export interface LedgerTables {
@@ -82,14 +82,15 @@ export interface LedgerTables {
     repaidCents: number;
     requestId: string | null;
     interestMonth: Day | null;
+    searchKey: GeneratedAlways<string | null>;
   };
-  events: DueWork & {
+  events: DueWork<Date> & {
     id: Generated<number>;
     accountId: string;
     listener: string;
     event: { type: string };
   };
-  pendingPayments: DueWork & {
+  pendingPayments: DueWork<Date> & {
     id: string;
     accountId: string;
     potId: string;

@@ -1,5 +1,5 @@
 import type { CardState, Day, DeclineReason, TopupStatus } from '@pots/contract';
-import type { Generated } from 'kysely';
+import type { Generated, GeneratedAlways } from 'kysely';
 import type { PersonalDetails } from './customers.ts';
 import type { DueWork } from './due-work.ts';
 
@@ -47,22 +47,23 @@ export interface PaymentTables {
     paymentId: string;
     potId: string;
     holdId: string | null;
-    authorisedCents: number;
-    reversedCents: number;
+    authorisedCents: Generated<number>;
+    reversedCents: Generated<number>;
     settledCents: number;
     spentDay: Day | null;
-    spentCents: number;
+    spentCents: Generated<number>;
     isClosed: boolean;
   };
   cardDeclines: {
     id: string;
-    position: number;
+    position: Generated<number>;
     accountId: string;
     potId: string;
     merchantName: string | null;
     amountCents: number;
     reason: DeclineReason;
     shortCents: number;
+    searchKey: GeneratedAlways<string | null>;
     createdAt: Date;
   };
 }
