@@ -45,8 +45,9 @@ export async function createServer(parts: ServerParts): Promise<Server> {
     });
 
     await bounded.register(apiRoutes, { bank, features, tokenVerifier });
-    for (const { callbacks } of features)
+    for (const { callbacks } of features) {
       if (callbacks) await bounded.register(callbacks, { bank });
+    }
     await bounded.register(backOffice, { bank, prefix: '/admin' });
   });
   await http.ready();

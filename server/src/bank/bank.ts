@@ -19,10 +19,10 @@ export interface BankParts {
   log?: Logger;
 }
 
-/** What the features work with. They are plain functions that take it first. */
+/** The server's shared services. Features are plain functions that take this as their first argument. */
 export interface Bank extends Required<BankParts>, AsyncDisposable {
   db: Database;
-  /** For what every request looks up, apart from queries that may be slow. */
+  /** A pool of its own for finding the caller, so that no request waits behind slow queries. */
   lookups: Pool;
   ledger: Ledger;
   jobs: Jobs;

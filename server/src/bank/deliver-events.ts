@@ -18,8 +18,9 @@ export async function deliverEvents(worker: Worker, listeners: Listener[]): Prom
 
         await worker.db.transaction().execute(async (transaction) => {
           const removal = transaction.deleteFrom('events').where('id', '=', id).returning('id');
-          if (await removal.executeTakeFirst())
+          if (await removal.executeTakeFirst()) {
             await listener.handle(worker, transaction, accountId, event);
+          }
         });
       });
     }

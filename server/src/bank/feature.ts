@@ -6,7 +6,7 @@ import type { Database } from '../platform/database/database.ts';
 import type { Bank } from './bank.ts';
 import type { Handlers } from './handler.ts';
 
-/** The bank, as one background task works it. */
+/** The bank, with the name of the background task that is running. */
 export interface Worker extends Bank {
   task: string;
 }

@@ -1,5 +1,6 @@
 import type { AccountState } from '@pots/contract';
 
+/** A pot that has not been deleted. */
 export interface LivePot {
   id: string;
   name: string;

@@ -8,13 +8,25 @@ import {
   refusalOfRepeat,
   saveKeyResult,
   type IdempotencyKey,
+  type KeyName,
   type KeyResult,
   type UsedKey,
 } from './idempotency.ts';
 
+/** What came of a key, or null if it is unused. */
+export async function findKeyResult(
+  transaction: Database,
+  accountId: string,
+  key: KeyName,
+): Promise<KeyResult | null> {
+  const [result] = await readAll(connectionOf(transaction), [readKeyResult(key)(accountId)]);
+
+  return result ?? null;
+}
+
 /**
- * Uses up a key without moving money, unless it was used before, and returns what stands for it.
- * The transaction must hold the account's lock.
+ * Uses up a key without moving money, and returns its result: an earlier one, or else what `judge`
+ * says. The transaction must hold the account's lock.
  */
 export async function claimKey(
   transaction: Database,
@@ -22,13 +34,11 @@ export async function claimKey(
   key: Omit<UsedKey, 'paymentId' | 'refusalCode'>,
   judge: () => Promise<RefusalCode | null> | RefusalCode | null = () => null,
 ): Promise<KeyResult> {
-  const connection = connectionOf(transaction);
-
-  const [earlier] = await readAll(connection, [readKeyResult(key)(accountId)]);
+  const earlier = await findKeyResult(transaction, accountId, key);
   if (earlier) return earlier;
 
   const result = { ...key, accountId, paymentId: null, refusalCode: await judge() };
-  await writeAll(connection, [saveKeyResult(result)]);
+  await writeAll(connectionOf(transaction), [saveKeyResult(result)]);
 
   return result;
 }

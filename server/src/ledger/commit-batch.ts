@@ -21,7 +21,7 @@ interface Dependencies {
 
 /**
  * Runs a batch in one database transaction, and resolves once that is durable: with an outcome for
- * each submission, or undefined where its account was skipped.
+ * each operation, or undefined where its account was skipped.
  */
 export async function commitBatch(
   dependencies: Dependencies,

@@ -2,7 +2,7 @@ import { defineInsert, defineUpdate, type Write } from '../platform/database/bul
 import type { Tables } from '../platform/database/tables.ts';
 import type { Entry } from './entry.ts';
 import { DELIVER_EVENTS, storeEvent, type Subscription } from './events.ts';
-import type { DecisionContext, Effect } from './operation.ts';
+import type { DecisionContext, Effect, LedgerEvent } from './operation.ts';
 import type { LoadedOperation } from './read-batch.ts';
 
 /** What a batch will commit. */
@@ -33,6 +33,7 @@ const insertPosting = defineInsert<Tables['postings']>('postings', {
   valueDay: 'date',
 });
 
+/** Turns one operation's effects into writes, with one update of its account. */
 export function addEffects(
   draft: Draft,
   account: LoadedOperation['account'],
@@ -62,14 +63,7 @@ export function addEffects(
         }
         break;
       case 'event':
-        for (const { name: listener } of draft.subscriptions.filter(({ wants }) =>
-          wants(effect.event),
-        )) {
-          draft.writes.push(
-            storeEvent({ accountId, listener, event: effect.event, dueAt: context.now }),
-          );
-          draft.tasks.add(DELIVER_EVENTS);
-        }
+        addEvent(draft, accountId, effect.event, context);
         break;
       case 'wake':
         draft.tasks.add(effect.task);
@@ -80,6 +74,20 @@ export function addEffects(
   }
 
   draft.writes.push(accountUpdateFor(counterColumns)(accountRow));
+}
+
+function addEvent(
+  draft: Draft,
+  accountId: string,
+  event: LedgerEvent,
+  { now }: DecisionContext,
+): void {
+  for (const { name: listener, wants } of draft.subscriptions) {
+    if (!wants(event)) continue;
+
+    draft.writes.push(storeEvent({ accountId, listener, event, dueAt: now }));
+    draft.tasks.add(DELIVER_EVENTS);
+  }
 }
 
 function entryWrites(

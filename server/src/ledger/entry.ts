@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import type { Day } from '@pots/contract';
 import type { Account } from './account.ts';
 
-/** A pot, or the name of a book on the bank's side. A book stores no balance to queue on. */
+/** A pot, or the name of a book on the bank's side. A book has no stored balance, and so no lock. */
 export type LedgerAccount<Book extends string = string> = Book | { id: string };
 
 export interface Posting {
@@ -50,11 +50,11 @@ export function applyEntry(account: Account, { postings }: Pick<Entry, 'postings
     sum += amountCents;
     if (potId === null) continue;
 
-    const slot = pots.findIndex(({ id }) => id === potId);
-    const pot = pots[slot];
+    const index = pots.findIndex(({ id }) => id === potId);
+    const pot = pots[index];
     assert.ok(pot, "A posting must be to one of the account's live pots");
     assert.ok(pot.balanceCents + amountCents >= 0, 'A pot must not go below zero');
-    pots[slot] = { ...pot, balanceCents: pot.balanceCents + amountCents };
+    pots[index] = { ...pot, balanceCents: pot.balanceCents + amountCents };
   }
   assert.ok(postings.length > 0 && sum === 0, 'The postings of an entry must sum to zero');
 

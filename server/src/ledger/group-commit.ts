@@ -29,7 +29,7 @@ export class GroupCommit {
   readonly #retrySlot = pLimit(CONCURRENT_RETRIES);
   #freeSlots = CONCURRENT_BATCHES;
   #unanswered = 0;
-  #isFillPlanned = false;
+  #isStartPlanned = false;
 
   readonly #commit: Commit;
   readonly #log: Logger;
@@ -46,7 +46,7 @@ export class GroupCommit {
     const queue = this.#queued.get(accountId) ?? [];
     queue.push({ accountId, operation, answer });
     this.#queued.set(accountId, queue);
-    this.#planFill();
+    this.#planStart();
 
     this.#unanswered += 1;
     try {
@@ -57,12 +57,12 @@ export class GroupCommit {
   }
 
   /** Waits out this turn of the event loop, so that requests read together stay together. */
-  #planFill(): void {
-    if (this.#isFillPlanned) return;
-    this.#isFillPlanned = true;
+  #planStart(): void {
+    if (this.#isStartPlanned) return;
+    this.#isStartPlanned = true;
 
     setImmediate(() => {
-      this.#isFillPlanned = false;
+      this.#isStartPlanned = false;
       this.#startBatches();
     });
   }
@@ -76,7 +76,7 @@ export class GroupCommit {
     }
   }
 
-  /** The last batch starts only when many accounts are queued: a small one slows the others down. */
+  /** Starts the last concurrent batch only when many accounts are queued: a small one slows the rest. */
   #mayStartBatch(): boolean {
     const areManyQueued = this.#queued.size >= MANY_ACCOUNTS;
 
@@ -114,7 +114,7 @@ export class GroupCommit {
       else this.#busyAccounts.delete(ticket.accountId);
     }
 
-    this.#planFill();
+    this.#planStart();
   }
 
   /** In a transaction of its own, so that neither a held lock nor a fault stalls the rest. */
@@ -127,7 +127,7 @@ export class GroupCommit {
     }
 
     this.#busyAccounts.delete(ticket.accountId);
-    this.#planFill();
+    this.#planStart();
   }
 
   /** Returns the tickets whose account was skipped. */

@@ -23,7 +23,7 @@ export interface KeyResult {
   refusalCode: RefusalCode | null;
 }
 
-type KeyName = Pick<IdempotencyKey, 'origin' | 'key'>;
+export type KeyName = Pick<IdempotencyKey, 'origin' | 'key'>;
 export type UsedKey = KeyName & KeyResult;
 
 export const readKeyResult = defineRead<KeyName, KeyResult | null>(
@@ -52,7 +52,7 @@ export function keyOfRequest(
   return { origin: 'customer', key: input.idempotencyKey, requestHash };
 }
 
-/** For something that happened outside. The same id with other content is refused. */
+/** For what no customer asked for, such as a callback. The same id with other content is refused. */
 export function bankKeyOf(source: string, id: string, content: string = ''): IdempotencyKey {
   return {
     origin: 'bank',

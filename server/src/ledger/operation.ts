@@ -9,7 +9,7 @@ import type { IdempotencyKey } from './idempotency.ts';
 /** Something that an operation needs to know of its account. */
 export type Read<Value> = (accountId: string) => Lookup<Value>;
 
-/** As `defineLookup`, and `wanted."accountId"` is the operation's account. */
+/** A `defineLookup` whose query also gets the operation's account, as `wanted."accountId"`. */
 export function defineRead<Wanted extends object, Value>(
   columns: Columns<Wanted>,
   query: string,
@@ -44,6 +44,7 @@ export function defineCounters<Row extends object>(columns: Columns<Row>): (valu
   return (values) => ({ type: 'counters', columns, values });
 }
 
+/** Turns a table's write into something that a decision can return. */
 export function asEffect<Row>(write: (row: Row) => Write): (row: Row) => Effect {
   return (row) => ({ type: 'write', write: write(row) });
 }
@@ -56,14 +57,14 @@ export function accountAfter(account: Account, effects: Effect[]): Account {
   );
 }
 
-/** Handed in, which keeps `decide` pure. */
+/** The time and new ids are handed in, which keeps `decide` pure. */
 export interface DecisionContext {
   now: string;
   today: Day;
   newId: () => string;
 }
 
-/** With no part at all, the operation had nothing left to do. */
+/** An empty one means that there was nothing left to do. A refusal can have effects too. */
 export interface Decision<Payment> {
   refusal?: RefusalCode | undefined;
   /** Leaves a new idempotency key unused, as after a 503. */
@@ -81,6 +82,7 @@ export interface Operation<Payment extends { id: string } = { id: string }, Foun
   /** A refusal that comes before all else, and leaves the key unused. */
   precondition?: Read<RefusalCode | null>;
   key?: IdempotencyKey | undefined;
+  /** All that `decide` needs beyond the account. It gets the values under the same names. */
   reads: { [Name in keyof Found]: Read<Found[Name]> };
   decide(account: Account, found: Found, context: DecisionContext): Decision<Payment>;
 }

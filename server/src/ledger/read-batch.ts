@@ -20,6 +20,7 @@ export interface SubmittedOperation {
 export type WhenLocked = 'skip' | 'wait';
 
 interface AccountRow extends Omit<Account, 'pots'> {
+  /** Rises with each booking, which tells the app to reload. */
   revision: number;
   lastBookingDay: Day | null;
 }
@@ -29,6 +30,7 @@ export interface LoadedOperation {
   operation: Operation;
   account: Account & AccountRow;
   unmetPrecondition?: RefusalCode | null;
+  /** What came of its key before, if this is a repeat. */
   earlier?: KeyResult | null;
   found: object;
 }

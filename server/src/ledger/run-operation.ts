@@ -40,7 +40,7 @@ export function runOperation(loaded: LoadedOperation, draft: Draft, time: Time):
     draft.writes.push(saveKeyResult({ ...key, ...result, accountId: account.id }));
   }
   if (effects.length > 0) addEffects(draft, account, effects, context);
-  draft.writes.push(...pots.filter((pot, slot) => pot !== account.pots[slot]).map(updateBalance));
+  draft.writes.push(...pots.filter((pot, index) => pot !== account.pots[index]).map(updateBalance));
 
   return { refusal, payment, paymentId: payment?.id, pots };
 }

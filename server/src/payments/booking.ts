@@ -24,7 +24,7 @@ export async function bookPayment(
   return { transaction, balances };
 }
 
-/** Books what became of a payment, and returns it as it then stands. */
+/** Books that a payment arrived, failed or came back, and returns it as it then stands. */
 export async function bookConclusion(
   { ledger }: Bank,
   accountId: string,

@@ -6,7 +6,7 @@ import type { Payment } from './payment.ts';
 
 /** The bank's side of the books. */
 export type Book =
-  /** Left a pot, and has not reached its payee yet. */
+  /** Money that left a pot, and has not reached its payee yet. */
   | 'in_flight'
   | 'clearing'
   /** Transfers between two of our customers. It is zero once both halves are booked. */
@@ -16,7 +16,7 @@ export type Book =
   | 'interest'
   /** What a customer's card payments took beyond what their pots held. */
   | 'owed'
-  /** Arrived, and belongs to no customer. */
+  /** Money that arrived, and belongs to no customer. */
   | 'suspense';
 
 /** The steps in a payment's life that move money. An entry is stored under its step. */
@@ -62,7 +62,7 @@ export function bookStep(
   ];
 }
 
-/** `postingsBetween`, for the books that this bank has. */
+/** `postingsBetween`, typed so that only this bank's books compile. */
 export const doubleEntry: (
   amountCents: number,
   route: { from: LedgerAccount<Book>; to: LedgerAccount<Book> },

@@ -16,14 +16,15 @@ interface NewCase {
     | 'stuck_payment'
     | 'stuck_between_customers'
     | 'books_do_not_add_up';
-  /** The id of what it is about. A kind is listed once for each reference. */
+  /** The id of what it is about. Each reference gets at most one case of a kind. */
   reference: string;
   accountId?: string;
   detail: string;
+  /** Money that waits for an operator to say whose it is. */
   unplaced?: Tables['cases']['unplaced'];
 }
 
-/** Records something that the bank must not settle by itself. */
+/** Asks the operators to look at something that the bank must not decide by itself. */
 export async function openCase(
   { db, clock, log }: Pick<Bank, 'db' | 'clock' | 'log'>,
   newCase: NewCase,

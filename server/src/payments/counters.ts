@@ -19,6 +19,7 @@ interface Debt {
   owedSince: Day | null;
 }
 
+/** The daily limit that the customer chose, and a raise that counts from `raisedLimitAt`. */
 export interface OwnLimit<Instant = Date> {
   dailyLimitCents: number;
   raisedLimitCents: number | null;
@@ -68,6 +69,7 @@ export function spendingWith(
     : { spentDay: today, spentCents: amountCents };
 }
 
+/** Money that comes back frees room only if it was counted on the same day. */
 export function spendingWithout(
   { spentDay, spentCents }: Spending,
   amountCents: number,
@@ -83,8 +85,9 @@ export function newPhoneSpendingWith(
   now: string,
 ): NewPhoneSpending {
   const until = phoneNewUntil.toISOString();
-  if (!newPhoneUntil || newPhoneUntil <= now)
+  if (!newPhoneUntil || newPhoneUntil <= now) {
     return { newPhoneCents: amountCents, newPhoneUntil: until };
+  }
 
   return {
     newPhoneCents: newPhoneCents + amountCents,

@@ -27,12 +27,12 @@ export interface Payment {
   failureReason: FailureReason | null;
   returnedToPotId: string | null;
 
-  /** A move's other pot, and the id of the transaction that the move is there. */
+  /** The pot that a move goes to, and the id of the transaction that shows it arriving there. */
   toPotId: string | null;
   arrivalId: string | null;
   /** The payment that a round-up, an income share or a change of pot belongs to. */
   parentId: string | null;
-  /** The pot that paid after all, and the move by which it did. */
+  /** The pot that the customer chose afterwards to pay it, and the move by which that pot did. */
   payingPotId: string | null;
   potChangeId: string | null;
 

@@ -8,7 +8,7 @@ const REMEMBERED_TOKENS = 20_000;
 export interface TokenSubject {
   authUid: string;
   phoneId: string;
-  /** Absent from a token that was issued before the account opened. */
+  /** Spares a look-up. Absent from a token that was issued before the account opened. */
   accountId?: string | undefined;
 }
 

@@ -5,7 +5,7 @@ import type { CallOptions } from './call-provider.ts';
 import { providerId } from './provider-id.ts';
 
 export interface OutgoingTransfer {
-  /** Our transaction's id, and the provider's idempotency key. */
+  /** Our payment's id, and the provider's idempotency key. */
   txId: string;
   amountCents: number;
   payerName: string;

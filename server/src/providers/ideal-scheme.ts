@@ -10,7 +10,7 @@ export interface SchemeRequest {
 
 export interface SchemePayment {
   requestId: string;
-  /** Our transaction's id, and the scheme's idempotency key. */
+  /** Our payment's id, and the scheme's idempotency key. */
   txId: string;
   amountCents: number;
   payerName: string;

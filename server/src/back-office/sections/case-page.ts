@@ -83,9 +83,10 @@ function resolutionForm({ id, unplaced }: OpenCase, form: Form): Html {
 }
 
 function verdictForm({ id, verdict }: OpenCase, form: Form): Html {
-  if (verdict)
+  if (verdict) {
     return html`<p class="card empty">Marked as ${verdict}, and about to be booked.</p>
       ${unsentText(form.of('note'))}`;
+  }
 
   const { value: chosen, error } = form.of('verdict');
   const option = (value: string, label: string): Html =>

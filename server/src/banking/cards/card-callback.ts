@@ -28,7 +28,7 @@ async function answer(
   const { refusal } = await book(bank, message);
 
   if (message.type === 'authorisation') return { approved: !refusal, reason: refusal };
-  if (refusal && message.type !== 'expiry') await listUnbooked(bank, message, refusal);
+  if (refusal && message.type !== 'expiry') await openCaseForUnbooked(bank, message, refusal);
 
   return {};
 }
@@ -49,7 +49,7 @@ async function book(bank: Bank, message: CardMessage): Promise<Outcome<Payment>>
   return bank.ledger.submit(message.accountId, operationFor(message, bank.clock.now()));
 }
 
-async function listUnbooked(
+async function openCaseForUnbooked(
   bank: Bank,
   message: Extract<CardMessage, { type: 'settlement' | 'reversal' | 'refund' }>,
   refusal: RefusalCode,

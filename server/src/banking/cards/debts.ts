@@ -7,10 +7,10 @@ import { euros } from '../../platform/euros.ts';
 const DAYS_TO_REPAY = 14;
 const DEBTS_PER_SWEEP = 1000;
 
-export async function listOldDebts(bank: Bank): Promise<void> {
+export async function openOldDebtCases(bank: Bank): Promise<void> {
   const reference = sql<string>`accounts.iban || ' since ' || owed_since`;
 
-  const listing = bank.db
+  const itsCase = bank.db
     .selectFrom('cases')
     .select('kind')
     .where('kind', '=', 'old_debt')
@@ -20,7 +20,7 @@ export async function listOldDebts(bank: Bank): Promise<void> {
     .selectFrom('accounts')
     .select(['id as accountId', reference.as('reference'), 'owedCents'])
     .where(sql<boolean>`owed_since <= ${today(bank.clock)}::date - ${DAYS_TO_REPAY}::integer`)
-    .where((where) => where.not(where.exists(listing)))
+    .where((where) => where.not(where.exists(itsCase)))
     .limit(DEBTS_PER_SWEEP)
     .execute();
 

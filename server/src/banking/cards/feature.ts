@@ -3,7 +3,7 @@ import { activateCard } from './activate-card.ts';
 import { cardCallback } from './card-callback.ts';
 import { blockCard, freezeCard, linkCard, unfreezeCard } from './card-controls.ts';
 import { INFORM_CARD_PROCESSOR } from './cards.ts';
-import { listOldDebts } from './debts.ts';
+import { openOldDebtCases } from './debts.ts';
 import { expireCardHolds } from './expire-holds.ts';
 import { informCardProcessor } from './inform-processor.ts';
 import { EXPIRE_CARD_HOLDS } from './operations/release.ts';
@@ -17,6 +17,6 @@ export const cardsFeature = {
   tasks: {
     [INFORM_CARD_PROCESSOR]: informCardProcessor,
     [EXPIRE_CARD_HOLDS]: expireCardHolds,
-    'list-old-debts': listOldDebts,
+    'list-old-debts': openOldDebtCases,
   },
 } satisfies Feature;

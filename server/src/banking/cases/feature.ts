@@ -1,7 +1,7 @@
 import type { Feature } from '../../bank/feature.ts';
-import { listStuckPayments } from './stuck-payments.ts';
+import { updateStuckPaymentCases } from './stuck-payments.ts';
 import { bookLeftVerdicts } from './verdicts.ts';
 
 export const casesFeature = {
-  tasks: { 'book-verdicts': bookLeftVerdicts, 'list-stuck-payments': listStuckPayments },
+  tasks: { 'book-verdicts': bookLeftVerdicts, 'list-stuck-payments': updateStuckPaymentCases },
 } satisfies Feature;

@@ -32,9 +32,9 @@ export function listOpenCases({ db }: Bank, filter: { id?: string } = {}): Promi
 }
 
 export async function caseExists({ db }: Bank, id: string): Promise<boolean> {
-  const listed = await db.selectFrom('cases').select('id').where('id', '=', id).execute();
+  const rows = await db.selectFrom('cases').select('id').where('id', '=', id).execute();
 
-  return listed.length > 0;
+  return rows.length > 0;
 }
 
 /** Its unplaced money goes to the account with this IBAN; without one, it counts as paid back. */
@@ -113,6 +113,7 @@ function chooseAccount(context: OperatorContext, id: string, iban: string): Prom
   });
 }
 
+/** Also if the account has closed since it was chosen: after a refusal the case could never end. */
 async function placeMoney(bank: Bank, id: string): Promise<Transaction | undefined> {
   const found = await bank.db
     .selectFrom('cases')
@@ -122,6 +123,7 @@ async function placeMoney(bank: Bank, id: string): Promise<Transaction | undefin
   if (!found?.unplaced || !found.placedIn) return undefined;
 
   const { amountCents, book } = found.unplaced;
+  // Stored keys derive from this word, so it must not change.
   const key = bankKeyOf('exception', id);
   const facts: PaymentFacts = {
     kind: book === 'ideal' ? 'ideal_topup' : 'transfer_in',
@@ -132,9 +134,7 @@ async function placeMoney(bank: Bank, id: string): Promise<Transaction | undefin
     key,
     reads: {},
     decide: (account, _found, context) =>
-      account.state === 'closed'
-        ? { refusal: 'account_closed' }
-        : creditAccount(account, { from: book, amountCents }, facts, context),
+      creditAccount(account, { from: book, amountCents }, facts, context),
   });
 
   return transaction;

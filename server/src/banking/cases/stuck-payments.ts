@@ -47,9 +47,9 @@ export const hasComeUnstuck: RawBuilder<SqlBool> = sql`
     else false
   end`;
 
-/** Lists the payments that chasing has not ended, and closes the entries of those that have ended. */
-export async function listStuckPayments(bank: Bank): Promise<void> {
-  for (const route of ROUTES) await listStuckOn(bank, route);
+/** Opens a case for each payment that has been pending too long, and resolves it once that has ended. */
+export async function updateStuckPaymentCases(bank: Bank): Promise<void> {
+  for (const route of ROUTES) await openCasesOn(bank, route);
 
   await bank.db
     .updateTable('cases')
@@ -60,11 +60,11 @@ export async function listStuckPayments(bank: Bank): Promise<void> {
     .execute();
 }
 
-async function listStuckOn(
+async function openCasesOn(
   bank: Bank,
   { task, kind, patienceMs, complaint }: Route,
 ): Promise<void> {
-  const listing = bank.db
+  const itsCase = bank.db
     .selectFrom('cases')
     .select('kind')
     .where('kind', '=', kind)
@@ -76,7 +76,7 @@ async function listStuckOn(
     .select(['payments.id as reference', 'payments.accountId', 'amountCents'])
     .where('task', '=', task)
     .where('firstDueAt', '<=', before(bank.clock.now(), patienceMs))
-    .where((where) => where.not(where.exists(listing)))
+    .where((where) => where.not(where.exists(itsCase)))
     .limit(PAYMENTS_PER_SWEEP)
     .execute();
 

@@ -56,7 +56,7 @@ export async function giveVerdict(
   await bookVerdict(context, reference, verdict);
 }
 
-/** Books the verdicts of servers that stopped half-way. */
+/** Books the verdicts that a server recorded just before it stopped. */
 export async function bookLeftVerdicts(bank: Bank): Promise<void> {
   const left = await bank.db
     .selectFrom('cases')

@@ -4,7 +4,7 @@ import { openCase } from '../../payments/cases.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
 import { lateChargeEmail, lateMoneyEmail } from './emails.ts';
 
-// A hold, its settlement and a repayment are how the holder clears such money away, so no news.
+// The other steps are the holder's own transfers out and repayments, which nobody needs telling about.
 const WHAT_CAME: Partial<Record<PaymentEvent['step'], string>> = {
   credit: 'A refund or top-up',
   capture: 'A card settlement',

@@ -45,8 +45,9 @@ export const payIdealRequest: Handler<'payIdealRequest'> = async (
   const request = await openRequest(bank, input.requestId).catch(asRefusal);
 
   // Through the ledger, because a repeat of the payment that made it "paid" must still succeed.
-  if (request instanceof Refusal)
+  if (request instanceof Refusal) {
     return bookPayment(bank, accountId, refuseUnderKey(key, request.code));
+  }
 
   const { amountCents, merchantName, description } = request;
   const isAsSigned = amountCents === input.amountCents && merchantName === input.merchantName;

@@ -7,7 +7,7 @@ import { today, type Clock } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { faultyField } from '../../platform/http/problems.ts';
 import type { LocalisedEmail } from '../../platform/mail/localised-email.ts';
-import { queueMailToAllCustomers } from '../../platform/mail/outbox.ts';
+import { queueMailToMany } from '../../platform/mail/outbox.ts';
 import { correctionEmail, rateChangeEmail, withdrawalEmail, type RateChange } from './emails.ts';
 import { findRate, rateOn } from './rates.ts';
 
@@ -135,7 +135,11 @@ function tellCustomers(
   { validFrom }: RateChange,
   email: LocalisedEmail,
 ): Promise<void> {
-  return queueMailToAllCustomers(bank, transaction, email, `rate from ${validFrom}`);
+  const logins = sql`id in (
+    select auth_uid from customers join accounts on customer_id = customers.id
+    where state <> 'closed')`;
+
+  return queueMailToMany(bank, transaction, email, { logins, topic: `rate from ${validFrom}` });
 }
 
 function describe({ annualPercent, validFrom }: RateChange): string {

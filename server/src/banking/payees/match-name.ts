@@ -124,8 +124,9 @@ function knownGivenName(typed: string, name: string, { lastName }: Named): Known
   }
 
   // Otherwise "van Dijk" alone would pass for a mistyped "Jan Dijk".
-  if (isParticle(typed) || canBeTitle(typed) || plainWords(lastName).includes(typed))
+  if (isParticle(typed) || canBeTitle(typed) || plainWords(lastName).includes(typed)) {
     return undefined;
+  }
 
   return isTypoOf(typed, searchKey(name)) ? { text: name, isExact: false } : undefined;
 }

@@ -74,8 +74,9 @@ async function askProvider(bank: Bank, topup: TopupRow, call: WayToCall): Promis
 async function bookPaid(bank: Bank, topup: TopupRow, amount: IdealAmount): Promise<Progress> {
   const asked = `EUR ${centsToDecimal(topup.amountCents)}`;
   const paid = `${amount.currency} ${amount.value}`;
-  if (paid !== asked)
+  if (paid !== asked) {
     return leaveToOperators(bank, topup, amount, `We asked ${asked}; ${paid} was paid.`);
+  }
 
   const { transaction } = await bookPayment(bank, topup.accountId, creditTopup(topup));
 

@@ -12,7 +12,7 @@ import {
 import type { Bank } from '../../bank/bank.ts';
 import type { Handler } from '../../bank/handler.ts';
 import { withAccountLock } from '../../ledger/account-lock.ts';
-import { claimKey } from '../../ledger/change-once.ts';
+import { claimKey, findKeyResult } from '../../ledger/change-once.ts';
 import { keyOfRequest, refusalOfRepeat } from '../../ledger/idempotency.ts';
 import { after, MINUTE_MS } from '../../platform/clock.ts';
 import { callProviderInRequest } from '../../providers/call-provider.ts';
@@ -56,11 +56,11 @@ function needsPayment(
 ): Promise<boolean> {
   return withAccountLock(db, accountId, async (transaction, state) => {
     const pot = tryFindPot(await livePots(transaction, clock, accountId), request.potId);
-    const earlierUse = await transaction
-      .selectFrom('idempotencyKeys')
-      .select('key')
-      .where((where) => where.and({ accountId, key: request.idempotencyKey, origin: 'customer' }))
-      .executeTakeFirst();
+    const earlierUse = await findKeyResult(
+      transaction,
+      accountId,
+      keyOfRequest('createTopup', request),
+    );
 
     return !earlierUse && !judge(request, state, pot);
   });

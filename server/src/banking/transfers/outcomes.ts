@@ -8,7 +8,7 @@ import type { TransferOutcome } from '../../providers/clearing.ts';
 import { isOurIban } from './our-ibans.ts';
 import { failureReasonOf } from './reason-codes.ts';
 
-/** The states of our transaction that agree with each thing that clearing can say. */
+/** The states of our payment that agree with each thing that clearing can say. */
 const AGREEING_STATES: Record<TransferOutcome['state'], TransactionState[]> = {
   booked: ['booked', 'reversed'],
   failed: ['failed'],

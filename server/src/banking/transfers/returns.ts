@@ -12,7 +12,7 @@ import type { TransferReturn } from '../../providers/clearing.ts';
 
 export const RETURN_TRANSFERS = 'return-transfers';
 
-type Unplaced = Selectable<Tables['incomingTransfers']>;
+type IncomingTransferRow = Selectable<Tables['incomingTransfers']>;
 
 /** Holds an incoming transfer that no account takes in suspense, until it has been sent back. */
 export async function planReturn(
@@ -48,7 +48,7 @@ export async function returnDueTransfers(worker: Worker): Promise<void> {
   }
 }
 
-async function sendBack(bank: Bank, transfer: Unplaced): Promise<void> {
+async function sendBack(bank: Bank, transfer: IncomingTransferRow): Promise<void> {
   const { clearing } = bank.providers;
   const { id, returnCode: reasonCode } = transfer;
   if (!clearing || !reasonCode) throw new Error('A return needs a clearing provider and a code');
@@ -60,7 +60,10 @@ async function sendBack(bank: Bank, transfer: Unplaced): Promise<void> {
   await (returned ? bookReturn(bank, transfer) : leaveToOperators(bank, transfer));
 }
 
-async function bookReturn({ db, clock }: Bank, { id, amountCents }: Unplaced): Promise<void> {
+async function bookReturn(
+  { db, clock }: Bank,
+  { id, amountCents }: IncomingTransferRow,
+): Promise<void> {
   const now = clock.now();
 
   await db.transaction().execute(async (transaction) => {
@@ -78,7 +81,7 @@ async function bookReturn({ db, clock }: Bank, { id, amountCents }: Unplaced): P
 
 async function leaveToOperators(
   bank: Bank,
-  { id, amountCents, payeeIban }: Unplaced,
+  { id, amountCents, payeeIban }: IncomingTransferRow,
 ): Promise<void> {
   const detail = `${euros(amountCents)} for ${payeeIban} can be neither placed nor sent back.`;
   await openCase(bank, {

@@ -42,7 +42,7 @@ export function deliverDueTransfers(worker: Worker): Promise<void> {
   });
 }
 
-/** A payee cannot place a payment without its reference, so that goes as text sooner than not at all. */
+/** A payee needs the reference, so it goes as the description where clearing cannot carry it. */
 function fitFor({ carriesReferences }: Clearing, payment: DuePayment): OutgoingTransfer {
   if (carriesReferences || !payment.reference) return asTransfer(payment);
 

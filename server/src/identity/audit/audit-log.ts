@@ -3,7 +3,7 @@ import type { Bank } from '../../bank/bank.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { fullNameInSql } from '../../platform/database/full-name.ts';
 
-/** The bank, as one operator works it. */
+/** The bank, with the operator who is acting. */
 export interface OperatorContext extends Bank {
   operatorId: string;
 }

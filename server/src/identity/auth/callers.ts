@@ -48,7 +48,7 @@ const callerOfPhone = batched(async (lookups: Pool, phoneIds) => {
   );
 });
 
-/** The same check as `loadCaller`, for the ledger to make along with an operation's reads. */
+/** Refuses a revoked phone, as `loadCaller` does. The ledger reads it along with an operation. */
 export const unlessSignedOut = defineRead<{ phoneId: string }, RefusalCode | null>(
   { phoneId: 'uuid' },
   `select to_json('unauthenticated'::text)

@@ -30,8 +30,9 @@ export function disableOperator(context: OperatorContext, id: string): Promise<v
       .orderBy('id')
       .forNoKeyUpdate()
       .execute();
-    if (!active.some((operator) => operator.id === context.operatorId))
+    if (!active.some((operator) => operator.id === context.operatorId)) {
       throw new Refusal('not_found');
+    }
 
     const { name } = await transaction
       .updateTable('operators')

@@ -56,7 +56,7 @@ export async function decideRecovery(
   decision: 'approved' | 'rejected',
 ): Promise<void> {
   const { authUid, loginVersion, customerId, change } = await findRecovery(context, id);
-  const newEmail = 'email' in change ? change.email : undefined;
+  const newAddress = 'email' in change ? change.email : undefined;
 
   await audited(context, async (transaction) => {
     await lockLogin(transaction, { id: authUid, version: loginVersion });
@@ -72,9 +72,9 @@ export async function decideRecovery(
       await changeLogin(context, transaction, authUid, change);
       await removePhones(context, transaction, { authUid });
     } else {
-      await queueMail(context, transaction, authUid, recoveryRejectedEmail, newEmail);
+      await queueMail(context, transaction, authUid, recoveryRejectedEmail, newAddress);
     }
 
-    return { action: `${decision} a recovery`, customerId, detail: newEmail ?? 'A new password' };
+    return { action: `${decision} a recovery`, customerId, detail: newAddress ?? 'A new password' };
   });
 }

@@ -89,9 +89,11 @@ export async function writeAll(connection: Connection, writes: Write[]): Promise
   });
 }
 
+type Scalar = string | number | boolean | null;
+
 /** pg would look for something to escape in each value, and only text and JSON can have that. */
 function asArray(values: unknown[], type: string): unknown {
   if (type === 'text' || type === 'jsonb') return values;
 
-  return `{${values.map((value) => value ?? 'null').join()}}`;
+  return `{${(values as Scalar[]).map((value) => value ?? 'null').join()}}`;
 }

@@ -26,6 +26,9 @@ import { closingAndTopups } from './migrations/0020-closing-and-topups.ts';
 import { paymentRecords } from './migrations/0021-payment-records.ts';
 import { requireUnicode } from './require-unicode.ts';
 
+/** Tasks of earlier releases, whose schedules would go on making jobs. */
+const RETIRED_TASKS = ['summarise-histories'];
+
 function script(text: string): Migration {
   return {
     async up(db) {
@@ -74,5 +77,6 @@ export async function migrate(databaseUrl: string, log: Logger): Promise<void> {
   // Starting it installs or upgrades its own tables.
   const boss = new PgBoss({ connectionString: databaseUrl, supervise: false, schedule: false });
   await boss.start();
+  for (const task of RETIRED_TASKS) await boss.deleteQueue(task);
   await boss.stop();
 }

@@ -3,7 +3,7 @@ import type { Logger } from 'pino';
 import { SettingsError } from '../settings.ts';
 import { openDatabase } from './database.ts';
 
-/** Every payment's search key is made with `normalize`, which needs UTF-8, and ICU's lower case. */
+/** Search keys are made with `normalize`, which needs UTF-8, and ICU's lower case. */
 export async function requireUnicode(databaseUrl: string, log: Logger): Promise<void> {
   await using db = openDatabase(databaseUrl, log);
 

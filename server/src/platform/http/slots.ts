@@ -7,7 +7,7 @@ interface SlotLimits {
   complaint: string;
 }
 
-/** Returns how to take one of a bounded number of slots, which in turn returns how to leave it. */
+/** Returns a function that takes a slot, or throws if none is free. That returns one that frees it. */
 export function createSlots(limits: SlotLimits): (authUid: string) => () => void {
   const callers: string[] = [];
 

@@ -17,8 +17,6 @@ export interface Jobs {
 }
 
 const EVERY_MINUTE = '* * * * *';
-/** Tasks of earlier releases, whose schedules would go on making jobs. */
-const RETIRED_TASKS = ['summarise-histories'];
 
 export async function openJobs(
   databaseUrl: string,

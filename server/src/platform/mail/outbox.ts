@@ -21,19 +21,18 @@ export function queueMail(
   return queueFor(bank, transaction, sql`id = ${authUid}`, localised, { otherAddress });
 }
 
-/** Unsent e-mails on the same topic are dropped: they are outdated, and could arrive after this one. */
-export async function queueMailToAllCustomers(
+/**
+ * To every row of `logins` that meets a condition. Unsent e-mails on the same topic are dropped:
+ * they are outdated, and could arrive after this one.
+ */
+export async function queueMailToMany(
   bank: Scheduler,
   transaction: Database,
   localised: LocalisedEmail,
-  topic: string,
+  { logins, topic }: { logins: RawBuilder<unknown>; topic: string },
 ): Promise<void> {
-  const hasAccount = sql`id in (
-    select auth_uid from customers join accounts on customer_id = customers.id
-    where state <> 'closed')`;
-
   await transaction.deleteFrom('outgoingMail').where('topic', '=', topic).execute();
-  await queueFor(bank, transaction, hasAccount, localised, { topic });
+  await queueFor(bank, transaction, logins, localised, { topic });
 }
 
 async function queueFor(

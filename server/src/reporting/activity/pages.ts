@@ -7,7 +7,7 @@ import {
 } from '@pots/contract';
 import { sql, type RawBuilder } from 'kysely';
 import type { Handler } from '../../bank/handler.ts';
-import { DECLINE_COLUMNS } from '../../banking/cards/operations/authorise.ts';
+import { DECLINE_COLUMNS } from '../../banking/cards/operations/decline.ts';
 import type { Payment } from '../../payments/payment.ts';
 import { paymentJson, potsEverOf, transactionsOf } from '../../payments/transactions.ts';
 import { oneRow } from '../../platform/database/bulk-read.ts';

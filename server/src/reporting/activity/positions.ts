@@ -20,8 +20,9 @@ export function newestPositions(wanted: Wanted): Query {
   const { potId, type, search } = wanted;
   const sources = [payments(wanted)];
   if (!type || type === 'card') sources.push(declines(wanted));
-  if (potId && search.length === 0 && (!type || type === 'internal'))
+  if (potId && search.length === 0 && (!type || type === 'internal')) {
     sources.push(movesIntoPot(wanted));
+  }
 
   return newest(wanted, sql`select * from (${sql.join(sources, sql` union all `)}) as sources`);
 }
@@ -67,8 +68,9 @@ function isWanted(
 ): Expression<SqlBool> {
   const { accountId, potId, search, span } = wanted;
   const ofAccount = sql`account_id = ${accountId}`;
-  if (search.length === 0)
+  if (search.length === 0) {
     return sql`${potId ? sql`pot_id = ${potId}` : ofAccount} and ${isIn(span)}`;
+  }
 
   return sql`${ofAccount} and ${potId ? isOfPot : sql`true`} and ${isIn(span)} and (${finds(wanted)})`;
 }

@@ -1,12 +1,10 @@
-import type { CardState, Decline, DeclineReason } from '@pots/contract';
-import { potOf, type Account } from '../../../ledger/account.ts';
-import { asEffect, type DecisionContext, type Effect } from '../../../ledger/operation.ts';
+import type { CardState, DeclineReason } from '@pots/contract';
+import { potOf } from '../../../ledger/account.ts';
+import type { DecisionContext } from '../../../ledger/operation.ts';
 import { obstacleTo, type OutgoingMoney } from '../../../payments/checks.ts';
 import { spendingWith } from '../../../payments/counters.ts';
 import { holdPayment } from '../../../payments/life-cycle.ts';
 import type { PaymentWithEffects, PaymentOperation } from '../../../payments/payment.ts';
-import { defineInsert } from '../../../platform/database/bulk-write.ts';
-import type { Columns } from '../../../platform/database/columns.ts';
 import {
   cardPaymentReads,
   factsOf,
@@ -21,6 +19,7 @@ import {
   type KeyedCardMessage,
   type StoredCardPayment,
 } from './card-payment.ts';
+import { recordDecline } from './decline.ts';
 import { EXPIRE_CARD_HOLDS } from './release.ts';
 
 const CARD_OBSTACLES: Record<CardState, DeclineReason | undefined> = {
@@ -29,23 +28,6 @@ const CARD_OBSTACLES: Record<CardState, DeclineReason | undefined> = {
   frozen: 'card_frozen',
   blocked: 'card_blocked',
 };
-
-export const DECLINE_COLUMNS: Columns<Omit<Decline, 'potName'>> = {
-  id: 'uuid',
-  potId: 'uuid',
-  merchantName: 'text',
-  amountCents: 'bigint',
-  reason: 'text',
-  shortCents: 'bigint',
-  createdAt: 'timestamptz',
-};
-
-const saveDecline = asEffect(
-  defineInsert<Omit<Decline, 'potName'> & { accountId: string }>('card_declines', {
-    ...DECLINE_COLUMNS,
-    accountId: 'uuid',
-  }),
-);
 
 /** Asks whether the card works. No money is asked for, so no pot, debt or limit matters. */
 export function verifyCard(
@@ -66,7 +48,7 @@ export function verifyCard(
       const potId = payingPotId(card, context.today);
       return {
         refusal: reason,
-        effects: [declined(account, { ...message, potId, reason }, context)],
+        effects: [recordDecline(account, { ...message, potId, reason }, context)],
       };
     },
   };
@@ -100,12 +82,13 @@ export function authoriseCardPayment(
       const pot = potOf(account, before.potId);
       const outgoing = pot && { account, counters, pot, amountCents };
       const obstacle = CARD_OBSTACLES[card.state] ?? (outgoing && obstacleTo(outgoing, context));
-      if (outgoing && !obstacle)
+      if (outgoing && !obstacle) {
         return reserve(outgoing, authorised, { ...message, expiresAt }, context);
+      }
 
       // A pot that has been deleted holds nothing, and no other pays instead.
       const reason = obstacle ?? 'insufficient_funds';
-      const decline = declined(
+      const decline = recordDecline(
         account,
         { ...message, amountCents, potId: before.potId, reason },
         context,
@@ -150,28 +133,4 @@ function reserve(
     payment,
     effects: [...effects, saveCardPayment({ ...cardPayment, ...spending, holdId: payment.id })],
   };
-}
-
-function declined(
-  account: Account,
-  {
-    potId,
-    amountCents,
-    merchantName,
-    reason,
-  }: KeyedCardMessage & { potId: string; reason: DeclineReason },
-  { now, newId }: DecisionContext,
-): Effect {
-  const shortCents = Math.max(0, amountCents - (potOf(account, potId)?.balanceCents ?? 0));
-
-  return saveDecline({
-    id: newId(),
-    accountId: account.id,
-    potId,
-    merchantName,
-    amountCents,
-    reason,
-    shortCents,
-    createdAt: now,
-  });
 }

@@ -113,8 +113,9 @@ function collect(
 /** The last part turns the pending payment itself into the booked one, so that it is one row. */
 function takeFromHold(part: Payment, hold: Payment, takenCents: number): PaymentWithEffects {
   const restCents = hold.amountCents + takenCents;
-  if (restCents < 0)
+  if (restCents < 0) {
     return saveNewPayment(part, ...saveChangedPayment(hold, { amountCents: restCents }).effects);
+  }
 
   const { amountCents, owedCents, state, bookedAt } = part;
   return saveChangedPayment(hold, { amountCents, owedCents, state, bookedAt }, endFollowUp(hold));

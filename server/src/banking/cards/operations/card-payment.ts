@@ -31,6 +31,7 @@ export interface LinkedCard extends CardLink {
  */
 export interface CardPayment extends Spending {
   accountId: string;
+  /** The processor's id, which a `Payment` has as its `cardPaymentId`. */
   paymentId: string;
   potId: string;
   /** The payment record that last reserved money for it. */
@@ -48,7 +49,7 @@ export interface Reservation {
   expiresAt: string;
 }
 
-/** What any of the processor's messages says. */
+/** What each of the processor's messages says, with the key under which we book it. */
 export interface KeyedCardMessage {
   key: IdempotencyKey;
   cardId: string;

@@ -75,7 +75,10 @@ export const paymentRecords = String.raw`
   select
     was.id, was.account_id, was.pot_id, was.idempotency_key, was.position, was.amount_cents,
     was.owed_cents, was.repaid_cents, was.created_at, was.booked_at, was.state, was.card_payment_id,
-    was.counterparty_iban, was.description, was.reference, was.failure_reason,
+    was.counterparty_iban,
+    case when was.cause in ('round_up', 'pot_change') and was.description = '?'
+      then '' else was.description end,
+    was.reference, was.failure_reason,
     (case
       when was.type = 'internal' then coalesce(was.cause, 'move')
       when was.type <> 'card' then was.type::text
@@ -104,6 +107,8 @@ export const paymentRecords = String.raw`
   left join claimed_requests on claimed_requests.transaction_id = was.id
   where was.type <> 'internal' or was.amount_cents < 0
   order by was.position;
+
+  update card_declines set merchant_name = null where merchant_name = '?';
 
   drop view named_transactions;
   drop table transactions, claimed_requests;

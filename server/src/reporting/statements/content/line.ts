@@ -27,19 +27,21 @@ export interface Line {
   counterpartyIban: string | null;
   description: string;
   reference: string | null;
+  interestMonth: Day | null;
 }
 
-export interface Booking extends Omit<Line, 'kind' | 'balanceAfterCents'> {
+export interface BookedEntry extends Omit<Line, 'kind' | 'balanceAfterCents'> {
   /** The step of its payment that the entry books. */
   step: string;
   paymentKind: Exclude<TransactionKind, 'move' | MoveCause>;
   paymentCents: number;
 }
 
-export function kindOf({ step, paymentKind, amountCents, paymentCents }: Booking): LineKind {
+export function kindOf({ step, paymentKind, amountCents, paymentCents }: BookedEntry): LineKind {
   // 0.3.0 stored a card payment's release as "void".
-  if (step === 'release' || step === 'void')
+  if (step === 'release' || step === 'void') {
     return paymentKind === 'card_payment' ? 'card_released' : 'failed';
+  }
   if (step === 'reverse') return 'returned';
   if (step === 'capture' && amountCents !== paymentCents) return 'card_difference';
 

@@ -1,7 +1,7 @@
 import type { Day } from '@pots/contract';
 import { sql, type RawBuilder } from 'kysely';
 import type { Database } from '../../../platform/database/database.ts';
-import type { Booking } from './line.ts';
+import type { BookedEntry } from './line.ts';
 import type { Period } from './period.ts';
 import { potPostings } from './pot-postings.ts';
 
@@ -54,15 +54,15 @@ export async function readStretch(
   db: Database,
   accountId: string,
   { firstDay, firstId, lastDay, lastId }: Stretch,
-): Promise<Booking[]> {
+): Promise<BookedEntry[]> {
   // Looked up by key: on a wrong estimate, a plain join would read a whole table for each stretch.
-  const { rows } = await sql<Booking>`
+  const { rows } = await sql<BookedEntry>`
     select entry_id as id, booking_day, value_day, cents as amount_cents, label.*
     from (${netEntries(accountId, firstDay, lastDay)}) as net
     cross join lateral (
       select payment_id as transaction_id, entries.kind as step, payments.kind as payment_kind,
         amount_cents as payment_cents,
-        counterparty_name, counterparty_iban, description, reference
+        counterparty_name, counterparty_iban, description, reference, interest_month
       from entries join payments on payments.id = payment_id
       where entries.id = entry_id
       limit 1

@@ -30,9 +30,8 @@ function createWording(language: Language, locale: string, texts: Texts): Wordin
     signedMoney: (cents) => signOf(cents) + money(Math.abs(cents)),
     date: dayFormat({ dateStyle: 'long' }),
     shortDate: dayFormat({ dateStyle: 'medium' }),
-    // The ledger describes interest by its month, as "2027-01".
-    descriptionOf: ({ kind, description }) =>
-      kind === 'interest' ? texts.earnedIn(month(description)) : description,
+    descriptionOf: ({ interestMonth, description }) =>
+      interestMonth ? texts.earnedIn(month(interestMonth)) : description,
   };
 }
 

@@ -9,7 +9,7 @@ const FONTS = {
   strong: await readFile(new URL(SEMIBOLD)),
 };
 
-export interface Font {
+export interface TypeStyle {
   size: number;
   font?: keyof typeof FONTS;
   /** Digits of equal width, which line up in a column. */
@@ -19,7 +19,7 @@ export interface Font {
 /** A PDF that is set in Inter. Shaping text is most of its work, so it does as little as it can. */
 export class InterDocument extends PDFDocument {
   readonly #emWidths = new Map<string, number>();
-  #type: Required<Font> = { size: 1, font: 'regular', isTabular: false };
+  #type: Required<TypeStyle> = { size: 1, font: 'regular', isTabular: false };
 
   constructor(options: PDFKit.PDFDocumentOptions) {
     // That cache would keep every word of the document.
@@ -28,7 +28,7 @@ export class InterDocument extends PDFDocument {
     for (const [name, font] of Object.entries(FONTS)) this.registerFont(name, font);
   }
 
-  setType({ size, font = 'regular', isTabular = false }: Font): this {
+  setType({ size, font = 'regular', isTabular = false }: TypeStyle): this {
     this.#type = { size, font, isTabular };
 
     return this.font(font).fontSize(size);

@@ -1,6 +1,6 @@
 import type { Day, Language } from '@pots/contract';
 import { giveWay } from '../content/give-way.ts';
-import { InterDocument, type Font } from './inter-document.ts';
+import { InterDocument, type TypeStyle } from './inter-document.ts';
 import { printable } from './printable.ts';
 
 /** A4, in points. */
@@ -19,7 +19,7 @@ export const COLOURS = {
 };
 type Colour = keyof typeof COLOURS;
 
-export type Style = Font & { colour?: Colour };
+export type Style = TypeStyle & { colour?: Colour };
 
 export interface Column {
   x: number;

@@ -1,0 +1,48 @@
+import type { Decline, DeclineReason } from '@pots/contract';
+import { potOf, type Account } from '../../../ledger/account.ts';
+import { asEffect, type DecisionContext, type Effect } from '../../../ledger/operation.ts';
+import { defineInsert } from '../../../platform/database/bulk-write.ts';
+import type { Columns } from '../../../platform/database/columns.ts';
+import type { KeyedCardMessage } from './card-payment.ts';
+
+export const DECLINE_COLUMNS: Columns<Omit<Decline, 'potName'>> = {
+  id: 'uuid',
+  potId: 'uuid',
+  merchantName: 'text',
+  amountCents: 'bigint',
+  reason: 'text',
+  shortCents: 'bigint',
+  createdAt: 'timestamptz',
+};
+
+const saveDecline = asEffect(
+  defineInsert<Omit<Decline, 'potName'> & { accountId: string }>('card_declines', {
+    ...DECLINE_COLUMNS,
+    accountId: 'uuid',
+  }),
+);
+
+/** A decline moves no money, and is kept so that Activity can show it. */
+export function recordDecline(
+  account: Account,
+  {
+    potId,
+    amountCents,
+    merchantName,
+    reason,
+  }: KeyedCardMessage & { potId: string; reason: DeclineReason },
+  { now, newId }: DecisionContext,
+): Effect {
+  const shortCents = Math.max(0, amountCents - (potOf(account, potId)?.balanceCents ?? 0));
+
+  return saveDecline({
+    id: newId(),
+    accountId: account.id,
+    potId,
+    merchantName,
+    amountCents,
+    reason,
+    shortCents,
+    createdAt: now,
+  });
+}
