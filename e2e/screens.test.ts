@@ -282,7 +282,7 @@ for (const colorScheme of ['light', 'dark'] as const) {
         'Recoveries',
         'Customers',
         'Anna de Vries',
-        'Exceptions',
+        'Cases',
         'Unreturnable transfer',
         'Promotions',
         'Spring bonus',
