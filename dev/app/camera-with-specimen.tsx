@@ -1,5 +1,5 @@
 import type { CameraProps } from '@pots/app/src/device/device.ts';
-import { PhotoCamera } from '@pots/app/src/device/camera/photo-camera.tsx';
+import { PhotoCamera } from '@pots/app/src/device/photo-camera.tsx';
 import { Button } from '@pots/app/src/ui/button.tsx';
 import type { PhotoKind } from '@pots/contract';
 import type { ReactNode } from 'react';

@@ -9,7 +9,7 @@ import { shareAsync } from 'expo-sharing';
 import { dismissAuthSession, openAuthSessionAsync } from 'expo-web-browser';
 import { Platform, useWindowDimensions } from 'react-native';
 import { v4 as newKey } from 'uuid';
-import { PhotoCamera } from './camera/photo-camera.tsx';
+import { PhotoCamera } from './photo-camera.tsx';
 import { DatePicker } from './date-picker.tsx';
 import type { Device } from './device.ts';
 import { biometrics, keychain } from './keychain.ts';

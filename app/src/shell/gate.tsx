@@ -4,7 +4,7 @@ import {
   BiometricsOfferScreen,
   type BiometricsOffer,
 } from '../features/auth/passcode/biometrics-offer-screen.tsx';
-import { SetPasscodeScreen } from '../features/auth/passcode/set-passcode-screen.tsx';
+import { SetPasscodeScreen } from '../features/auth/set-passcode-screen.tsx';
 import { ApplicationVoidedScreen } from '../features/recovery/outcome-screens.tsx';
 import { useLanguage } from '../i18n/i18n.ts';
 import { useSecrets } from '../session/use-session.ts';

@@ -1,4 +1,4 @@
-import * as camera from '../device/camera/texts.ts';
+import * as camera from '../device/camera-texts.ts';
 import * as errors from '../i18n/error-texts.ts';
 import * as ui from '../ui/texts.ts';
 import { collect } from './features.ts';

@@ -7,7 +7,7 @@ import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { Text } from '../../ui/text.tsx';
-import { viewfinderShape } from '../../device/camera/viewfinder.tsx';
+import { viewfinderShape } from '../../device/viewfinder.tsx';
 
 interface Props {
   kind: PhotoKind;

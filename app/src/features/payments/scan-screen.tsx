@@ -8,8 +8,8 @@ import { FieldError } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { TextField } from '../../ui/text-field.tsx';
 import { Text } from '../../ui/text.tsx';
-import { CameraPermission } from '../../device/camera/camera-permission.tsx';
-import { Viewfinder } from '../../device/camera/viewfinder.tsx';
+import { CameraPermission } from '../../device/camera-permission.tsx';
+import { Viewfinder } from '../../device/viewfinder.tsx';
 
 // The other reasons are worded for typed input, so they get a general text here.
 const QR_REASONS: Reason[] = [

@@ -2,10 +2,10 @@ import { CameraView } from 'expo-camera';
 import { use, useState, type ComponentPropsWithRef, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { IsLockedContext } from '../../ui/lock-contexts.ts';
-import { Notice } from '../../ui/notice.tsx';
-import { Middle } from '../../ui/stack.tsx';
-import { size } from '../../ui/theme.ts';
+import { IsLockedContext } from '../ui/lock-contexts.ts';
+import { Notice } from '../ui/notice.tsx';
+import { Middle } from '../ui/stack.tsx';
+import { size } from '../ui/theme.ts';
 
 export const viewfinderShape = {
   flexGrow: 1,

@@ -1,10 +1,10 @@
 import type { CameraView } from 'expo-camera';
 import { useRef, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useAction } from '../../ui/use-action.ts';
-import type { CameraProps } from '../device.ts';
-import { Button } from '../../ui/button.tsx';
-import { Text } from '../../ui/text.tsx';
+import { useAction } from '../ui/use-action.ts';
+import type { CameraProps } from './device.ts';
+import { Button } from '../ui/button.tsx';
+import { Text } from '../ui/text.tsx';
 import { CameraPermission } from './camera-permission.tsx';
 import { Viewfinder } from './viewfinder.tsx';
 

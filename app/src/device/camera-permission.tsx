@@ -2,10 +2,10 @@ import { useCameraPermissions } from 'expo-camera';
 import { type PropsWithChildren, type ReactNode, useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
 import { AppState } from 'react-native';
-import { Button } from '../../ui/button.tsx';
-import { EmptyState } from '../../ui/message.tsx';
-import { Middle } from '../../ui/stack.tsx';
-import { useDevice } from '../use-device.ts';
+import { Button } from '../ui/button.tsx';
+import { EmptyState } from '../ui/message.tsx';
+import { Middle } from '../ui/stack.tsx';
+import { useDevice } from './use-device.ts';
 
 /** Shows its children once the camera may be used. Until then it says why we ask, and what to do. */
 export function CameraPermission({ why, children }: PropsWithChildren<{ why: string }>): ReactNode {

@@ -1,14 +1,14 @@
 import { limits } from '@pots/contract';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { syncInstallationKey } from '../../../session/installation.ts';
-import { useSession } from '../../../session/use-session.ts';
-import { NewDigitsPad } from '../../../ui/new-digits-pad.tsx';
-import { ErrorNotice } from '../../../ui/notice.tsx';
-import { Screen } from '../../../ui/screen.tsx';
-import { LogOutButton } from '../log-out-button.tsx';
-import type { BiometricsOffer } from './biometrics-offer-screen.tsx';
-import { registerPasscode, startUsingPasscode } from './passcode.ts';
+import { syncInstallationKey } from '../../session/installation.ts';
+import { useSession } from '../../session/use-session.ts';
+import { NewDigitsPad } from '../../ui/new-digits-pad.tsx';
+import { ErrorNotice } from '../../ui/notice.tsx';
+import { Screen } from '../../ui/screen.tsx';
+import { LogOutButton } from './log-out-button.tsx';
+import type { BiometricsOffer } from './passcode/biometrics-offer-screen.tsx';
+import { registerPasscode, startUsingPasscode } from './passcode/passcode.ts';
 
 export function SetPasscodeScreen({
   onOffer,

@@ -1,4 +1,4 @@
-import type { Translation } from '../../i18n/translation.ts';
+import type { Translation } from '../i18n/translation.ts';
 
 export const en = {
   askTitle: 'This needs the camera',
