@@ -33,9 +33,9 @@ export function envOf({ server }: World): Env {
 export async function startExtraServer(
   world: World,
   env?: Env,
-  replace?: Partial<Pick<ServerParts, 'providers' | 'log'>>,
+  replace?: Partial<Pick<ServerParts, 'clock' | 'providers' | 'log'>>,
 ): Promise<ExtraServer> {
-  const { clock, providers } = world.server.bank;
+  const { clock, providers } = { ...world.server.bank, ...replace };
   const settings = readSettings({ ...envOf(world), ...env });
   const tokenVerifier = createTokenVerifier(settings.acceptedSecrets.token, clock);
 

@@ -52,13 +52,13 @@ export async function recorded<Name extends keyof Recordings>(
 }
 
 /** Gives an empty database the release's schema and rows. */
-export async function restoreBank(databaseUrl: string): Promise<void> {
+export async function restoreBank(databaseUrl: string, extraRows: string = ''): Promise<void> {
   await using db = openDatabase(databaseUrl, createLog('error'));
 
   const { error } = await migratorOf(db).migrateTo(LAST_RELEASED_MIGRATION);
   if (error) throw error;
 
-  await sql.raw(await read('bank.sql')).execute(db);
+  await sql.raw((await read('bank.sql')) + extraRows).execute(db);
 }
 
 export async function restoreStandIns(databaseUrl: string): Promise<void> {

@@ -8,6 +8,8 @@ import { TestPhone } from '../../harness/test-phone.ts';
 import { kept, restoreBank, restoreStandIns, type PhoneName } from './released.ts';
 
 interface Fixtures {
+  /** SQL for the release's schema, which adds a case that the dump lacks. */
+  extraRows: string;
   bank: TestBank;
   /** The client of a phone that signed in before the upgrade. */
   phone: (name: PhoneName) => Client;
@@ -16,13 +18,14 @@ interface Fixtures {
 
 /** Vitest's `test`, with a bank that has just been upgraded. Its books must add up afterwards. */
 export const test = base.extend<Fixtures>({
-  // oxlint-disable-next-line no-empty-pattern -- Vitest reads a fixture's needs from this pattern.
-  async bank({}, provide) {
+  extraRows: '',
+
+  async bank({ extraRows }, provide) {
     const bank = await startTestBank({
       now: kept.now,
       env: kept.settings,
       async fillDatabase(url) {
-        await restoreBank(url);
+        await restoreBank(url, extraRows);
         await restoreStandIns(url);
       },
     });
