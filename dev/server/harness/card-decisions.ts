@@ -1,6 +1,6 @@
 import type {
+  KeyedCardMessage,
   LinkedCard,
-  Message,
   StoredCardPayment,
 } from '@pots/server/banking/cards/operations/card-payment.ts';
 import { sampleKey, storedPayment, TODAY } from './decisions.ts';
@@ -14,7 +14,7 @@ export const activeCard: LinkedCard = {
   temporaryUntil: null,
 };
 
-export function messageOf(amountCents: number): Message {
+export function messageOf(amountCents: number): KeyedCardMessage {
   return { key: sampleKey, cardId: 'card', paymentId: 'p1', merchantName: 'Hotel', amountCents };
 }
 

@@ -2,8 +2,12 @@ import assert from 'node:assert/strict';
 import { limits, type RefusalCode } from '@pots/contract';
 import type { Account } from '@pots/server/ledger/account.ts';
 import type { Entry } from '@pots/server/ledger/entry.ts';
-import { accountAfter, type Context, type LedgerEvent } from '@pots/server/ledger/operation.ts';
-import type { Counters } from '@pots/server/payments/counters.ts';
+import {
+  accountAfter,
+  type DecisionContext,
+  type LedgerEvent,
+} from '@pots/server/ledger/operation.ts';
+import type { AccountCounters } from '@pots/server/payments/counters.ts';
 import {
   newPayment,
   type Payment,
@@ -20,7 +24,7 @@ export const IN_A_MOMENT = '2027-01-04T08:00:00.001Z';
 export const sampleKey = { origin: 'bank', key: 'key', requestHash: '' } as const;
 
 /** How an account differs from an open one with €70 in Main, €30 in Holiday and nothing counted. */
-export interface Situation extends Partial<Counters> {
+export interface Situation extends Partial<AccountCounters> {
   /** Cents by name. A pot's name is its id too. */
   pots?: Record<string, number>;
   state?: Account['state'];
@@ -61,7 +65,7 @@ export function accountIn(situation: Situation): Account {
   };
 }
 
-export function countersIn(situation: Situation): Counters {
+export function countersIn(situation: Situation): AccountCounters {
   return {
     spentDay: null,
     spentCents: 0,
@@ -76,7 +80,7 @@ export function countersIn(situation: Situation): Counters {
   };
 }
 
-export function newContext(): Context {
+export function newContext(): DecisionContext {
   let ids = 0;
 
   return { now: NOW, today: TODAY, newId: () => `new ${(ids += 1)}` };

@@ -12,7 +12,7 @@ import {
 } from '@pots/dev-server/harness/decisions.ts';
 import { describe, expect, test } from 'vitest';
 import { potOf } from '../ledger/account.ts';
-import { fail, hold, reverse, settle } from './life-cycle.ts';
+import { failPayment, holdPayment, reversePayment, settlePayment } from './life-cycle.ts';
 
 const spent = { spentDay: TODAY, spentCents: 25_00 };
 
@@ -24,7 +24,7 @@ describe('a hold', () => {
 
     return resultOf(
       account,
-      hold({ ...outgoing, amountCents: 10_00, phoneNewUntil }, what, newContext()),
+      holdPayment({ ...outgoing, amountCents: 10_00, phoneNewUntil }, what, newContext()),
     );
   }
 
@@ -62,9 +62,9 @@ describe('a hold', () => {
 });
 
 const news = {
-  settle: settle('stored', 'clearing'),
-  fail: fail('stored', 'wrong_account'),
-  reverse: reverse('stored', 'clearing', 'wrong_account'),
+  settle: settlePayment('stored', 'clearing'),
+  fail: failPayment('stored', 'wrong_account'),
+  reverse: reversePayment('stored', 'clearing', 'wrong_account'),
 };
 const EARLIER = '2027-01-04T07:00:00.000Z';
 const undone = { undoneAt: NOW, failureReason: 'wrong_account', returnedToPotId: 'Holiday' };

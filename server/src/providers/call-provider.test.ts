@@ -1,6 +1,6 @@
 import { ending, test, times } from '@pots/dev-server/harness';
 import { expect, onTestFinished, vi } from 'vitest';
-import { callProviderInRequest, type CallOptions } from './call-provider.ts';
+import { callProviderInRequest, PROVIDER_TIMEOUT_MS, type CallOptions } from './call-provider.ts';
 
 const hiccup = Object.assign(new Error('No answer about Anna'), { code: 'ECONNRESET' });
 
@@ -18,14 +18,15 @@ test('a provider that keeps failing is tried three times, and only the kind of i
   expect(call).toHaveBeenCalledTimes(3);
 });
 
-test('all tries together get ten seconds, after which none is made', async () => {
+test('all tries together get one time-out, after which none is made', async () => {
   stopTime();
   const call = vi.fn(
-    (_options: CallOptions) => new Promise((_resolve, reject) => setTimeout(reject, 7000, hiccup)),
+    (_options: CallOptions) =>
+      new Promise((_resolve, reject) => setTimeout(reject, 0.7 * PROVIDER_TIMEOUT_MS, hiccup)),
   );
 
   const outcome = callProviderInRequest(call).catch(String);
-  await vi.advanceTimersByTimeAsync(10_000);
+  await vi.advanceTimersByTimeAsync(PROVIDER_TIMEOUT_MS);
 
   expect(await outcome).toContain('TimeoutError');
   expect(call.mock.lastCall?.[0].signal.aborted).toBe(true);
@@ -37,12 +38,12 @@ test('all tries together get ten seconds, after which none is made', async () =>
 test('only so many requests wait for a provider that hangs', async () => {
   const answer = Promise.withResolvers<string>();
   const ask = () => callProviderInRequest(() => answer.promise);
-  const waiting = times(200, ask);
+  const waiting = Promise.allSettled(times(2000, ask));
 
   await expect(ask()).rejects.toThrow('Too many wait');
 
   answer.resolve('at last');
-  await Promise.all(waiting);
+  expect((await waiting)[0]).toMatchObject({ value: 'at last' });
   expect(await ask()).toBe('at last');
 });
 

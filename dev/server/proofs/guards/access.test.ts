@@ -34,6 +34,9 @@ const test = base
   .extend('othersSamples', { scope: 'file' }, ({ bankOfThisFile: bank }) =>
     prepareSamples(bank, [...new Set(ownedIds.map(([name]) => name))]),
   )
+  .extend('samplesToUseUp', { scope: 'file' }, ({ bankOfThisFile: bank }) =>
+    prepareSamples(bank, endpointNames),
+  )
   .extend('unapproved', { scope: 'file' }, async ({ bankOfThisFile: bank }) => {
     const registered = await bank.registeredCustomer();
     const waiting = await bank.registeredCustomer();
@@ -206,11 +209,11 @@ test.for(needPasscode)('%s refuses the biometric key', async (name, { samples })
   expect(await samples[name].send({ key })).toBe('bad_signature');
 });
 
-// Last, because it uses the samples up. It shows that each refusal above was for its twist alone.
+// It shows that each refusal above was for its twist alone.
 test.for(endpointNames)(
   '%s serves its owner until her phone is revoked, and takes nothing from a blocked account',
-  async (name, { bank, samples, bram }) => {
-    const sample = samples[name];
+  async (name, { bank, samplesToUseUp, bram }) => {
+    const sample = samplesToUseUp[name];
     const { owner } = sample;
     const { access, signed }: Endpoint = endpoints[name];
     const idempotencyKey = sample.input.idempotencyKey as string | undefined;

@@ -26,19 +26,18 @@ const OPEN_TO_ANYONE = [
   'POST /admin/sign-out',
 ];
 
+function prepareVisits(office) {
+  return Array.fromAsync(backOfficeRoutesOf(office.bank), async (route) => {
+    const button = buttonsOf(office).find((one) => one.route === route);
+
+    return { route, button, sample: await (button?.prepare() ?? sampleVisit(office, route.path)) };
+  });
+}
+
+/** The tests that expect refusals share `visits`. One that uses its samples up prepares its own. */
 const test = base
   .extend('office', { scope: 'file' }, ({ bankOfThisFile }) => openOffice(bankOfThisFile))
-  .extend('visits', { scope: 'file' }, ({ office }) =>
-    Array.fromAsync(backOfficeRoutesOf(office.bank), async (route) => {
-      const button = buttonsOf(office).find((one) => one.route === route);
-
-      return {
-        route,
-        button,
-        sample: await (button?.prepare() ?? sampleVisit(office, route.path)),
-      };
-    }),
-  )
+  .extend('visits', { scope: 'file' }, ({ office }) => prepareVisits(office))
   .extend('signIn', ({ bank, office }) => async () => {
     return openBrowser(bank, await newSessionOf(bank, office.operator));
   });
@@ -105,13 +104,13 @@ test('every form refuses a malformed body', async ({ bank, visits, signIn }) => 
   }
 });
 
-// After the refusals, because it uses the samples up. It shows that they were good ones.
+// It shows that the refusals above were of good samples.
 test('every route serves an operator, and stands up to odd paths and query strings', async ({
   bank,
-  visits,
+  office,
   signIn,
 }) => {
-  for (const { route, button, sample } of visits) {
+  for (const { route, button, sample } of await prepareVisits(office)) {
     const browser = await signIn();
     const _version = button && (await versionShown(bank, browser(button.page, sample)));
     const good = browser(route, sample, { _version });
@@ -126,12 +125,12 @@ test('every route serves an operator, and stands up to odd paths and query strin
 
 test('every form and query string stands up to awkward values in each field', async ({
   bank,
-  visits,
+  office,
   signIn,
 }) => {
   const browser = await signIn();
 
-  for (const { route, button, sample: first } of visits) {
+  for (const { route, button, sample: first } of await prepareVisits(office)) {
     let sample: VisitSample | undefined;
 
     for await (const change of changesTo((button ? first.form : first.query) ?? {})) {

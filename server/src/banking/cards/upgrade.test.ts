@@ -1,5 +1,4 @@
-import { test } from '@pots/dev-server/harness/with-card.ts';
-import { expect } from 'vitest';
+import { expect, test } from 'vitest';
 import { keyOfAuthorisation } from './message-operations.ts';
 
 test('an authorisation without an id has the key that 0.3.0 gave it', () => {

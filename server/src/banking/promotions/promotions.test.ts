@@ -8,6 +8,8 @@ const summer = {
   endsAt: '2027-07-31T18:00',
 };
 
+test.afterEach(({ bank }) => bank.db.deleteFrom('promotions').execute());
+
 test('a promotion shows from its start to its end in Amsterdam, both included', async ({
   bank,
   anna,

@@ -7,7 +7,7 @@ import {
   withoutEffect,
 } from '@pots/dev-server/harness/decisions.ts';
 import { describe, expect, test } from 'vitest';
-import { credit } from '../../payments/credit.ts';
+import { creditAccount } from '../../payments/credit.ts';
 import { withIncomeSplit, withRoundUp } from './automatic-moves.ts';
 import { changePayingPot } from './paying-pot.ts';
 
@@ -60,7 +60,12 @@ describe('an income split', () => {
     const account = accountIn({ pots: { Main: 500_00, Holiday: 30_00, Rent: 0 } });
     const context = newContext();
     const salary = { id: 'salary', kind: 'transfer_in', counterpartyIban: 'employer' };
-    const booking = credit(account, { from: 'clearing', amountCents: 100_09 }, salary, context);
+    const booking = creditAccount(
+      account,
+      { from: 'clearing', amountCents: 100_09 },
+      salary,
+      context,
+    );
     const choices = { incomeSplit: { trigger, shares } };
 
     const { saved } = resultOf(account, withIncomeSplit({ account, choices, booking }, context));

@@ -13,10 +13,10 @@ import {
   YESTERDAY,
 } from '@pots/dev-server/harness/decisions.ts';
 import { describe, expect, test } from 'vitest';
-import { authorise, verifyCard } from './authorise.ts';
+import { authoriseCardPayment, verifyCard } from './authorise.ts';
 
 const ask = (cents: number, { card, stored = null, expiresAt = NEXT_WEEK, ...situation } = {}) =>
-  decide(authorise(messageOf(cents), expiresAt), situation, {
+  decide(authoriseCardPayment(messageOf(cents), expiresAt), situation, {
     card: { ...activeCard, ...card },
     stored,
   });

@@ -6,7 +6,7 @@ import {
 } from '@pots/dev-server/harness/card-decisions.ts';
 import { decide, NOW, TODAY, YESTERDAY } from '@pots/dev-server/harness/decisions.ts';
 import { expect, test } from 'vitest';
-import { capture } from './capture.ts';
+import { captureCardPayment } from './capture.ts';
 
 /** €20 is reserved, and Holiday holds €30 more. */
 function settle(cents: number, options = {}) {
@@ -19,7 +19,7 @@ function settle(cents: number, options = {}) {
   } = options;
 
   return decide(
-    capture({ ...messageOf(cents), isFinal }),
+    captureCardPayment({ ...messageOf(cents), isFinal }),
     { spentDay: TODAY, spentCents: 20_00, ...situation },
     { card, stored, choices: { roundUpPotId } },
   );

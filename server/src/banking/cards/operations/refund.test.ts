@@ -5,14 +5,14 @@ import {
 } from '@pots/dev-server/harness/card-decisions.ts';
 import { decide } from '@pots/dev-server/harness/decisions.ts';
 import { expect, test } from 'vitest';
-import { refund } from './refund.ts';
+import { refundCardPayment } from './refund.ts';
 
 const pots = { Main: 0, Holiday: 0, Groceries: 0, Gifts: 0 };
 const fromGroceries = unreserved({ potId: 'Groceries' });
 
 const giveBack = ({ paymentId = 'p1', stored = fromGroceries, chosenPotId = null, ...situation }) =>
   decide(
-    refund({ ...messageOf(5_00), paymentId }),
+    refundCardPayment({ ...messageOf(5_00), paymentId }),
     { pots, ...situation },
     { card, stored, chosenPotId },
   );

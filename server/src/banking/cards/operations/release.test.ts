@@ -13,18 +13,23 @@ import {
   YESTERDAY,
 } from '@pots/dev-server/harness/decisions.ts';
 import { expect, test } from 'vitest';
-import { expire, release } from './release.ts';
+import { expireReservation, releaseReservation } from './release.ts';
 
 const spent = { spentDay: TODAY, spentCents: 25_00 };
 
 function reverse(cents: number | 'all', stored = reserved(20_00)) {
   const part = cents === 'all' ? undefined : messageOf(cents);
-  const reversal = release({ cardId: 'card', paymentId: 'p1', reason: 'cancelled', part });
+  const reversal = releaseReservation({
+    cardId: 'card',
+    paymentId: 'p1',
+    reason: 'cancelled',
+    part,
+  });
 
   return decide(reversal, spent, { card, stored });
 }
 
-const sweep = (stored) => decide(expire('p1'), spent, { stored });
+const sweep = (stored) => decide(expireReservation('p1'), spent, { stored });
 
 const freedWhole = (failureReason: string) => ({
   payment: {
