@@ -1,5 +1,5 @@
 import assert from 'node:assert/strict';
-import { limits, type RefusalCode } from '@pots/contract';
+import { limits, type Day, type RefusalCode } from '@pots/contract';
 import type { Account } from '@pots/server/ledger/account.ts';
 import type { Entry } from '@pots/server/ledger/entry.ts';
 import {
@@ -16,8 +16,8 @@ import {
 } from '@pots/server/payments/payment.ts';
 import type { Write } from '@pots/server/platform/database/bulk-write.ts';
 
-export const YESTERDAY = '2027-01-03';
-export const TODAY = '2027-01-04';
+export const YESTERDAY = '2027-01-03' as Day;
+export const TODAY = '2027-01-04' as Day;
 export const NOW = '2027-01-04T08:00:00.000Z';
 export const IN_A_MOMENT = '2027-01-04T08:00:00.001Z';
 
