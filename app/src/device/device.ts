@@ -1,4 +1,4 @@
-import type { Day, Input, PhotoKind } from '@pots/contract';
+import type { CrashReport, Day, Input, PhotoKind } from '@pots/contract';
 import type { ComponentType } from 'react';
 
 export interface KeyValueStore {
@@ -56,6 +56,9 @@ export interface SharedFile {
 
 /** What only a phone can do. An entry point hands it in. */
 export interface Device {
+  platform: CrashReport['platform'];
+  /** Of the installed app, such as "1.2.0". */
+  appVersion: string;
   /** Such as "Pixel 9", by which the customer tells their phones apart. */
   model: string | undefined;
   /** A hook for the text size that the owner has chosen, where 1 is the usual one. */
@@ -75,7 +78,7 @@ export interface Device {
   /** Deletes every photo that the camera has left on the phone. */
   forgetPhotos(): void;
 
-  /** Open for as long as it is drawn. */
+  /** Open for as long as it is mounted. */
   DatePicker: ComponentType<DatePickerProps>;
   /** Resolves when the share sheet closes. */
   shareFile(file: SharedFile): Promise<void>;
@@ -83,12 +86,16 @@ export interface Device {
   forgetSharedFiles(): void;
 
   openSettings(): void;
+  /** Leaves the app for its page in the phone's store. */
+  openStore(): void;
   /** Resolves when the page reaches `returnUrl`, or is closed. */
   openCheckout(url: string, returnUrl: string): Promise<void>;
   /** Leaves the app for the phone's browser. */
   openWebsite(url: string): void;
 
+  /** A fatal error waits briefly for the listener before it ends the app. Returns how to stop. */
+  onUncaughtError(listener: (error: unknown) => Promise<void>): () => void;
   whenIdle(task: () => void): void;
   hideInAppSwitcher(): void;
-  buzz(feeling: 'success' | 'error'): void;
+  playHaptic(feeling: 'success' | 'error'): void;
 }

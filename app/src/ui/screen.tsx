@@ -6,13 +6,13 @@ import { StyleSheet, View, type ViewProps } from 'react-native';
 import { KeyboardAwareScrollView, KeyboardStickyView } from 'react-native-keyboard-controller';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { IconButton } from './button.tsx';
-import { IsCoveredContext } from './cover.ts';
+import { IsLockedContext } from './lock-contexts.ts';
 import { FitText } from './fit-text.tsx';
 import { Gradient } from './gradient.tsx';
 import { Inline, Stack } from './stack.tsx';
 import { useIsTextLarge } from './text-scale.ts';
 import { Text } from './text.tsx';
-import { gradients, size, useColours, type Colour, type GradientName } from './theme.ts';
+import { gradientOf, size, useColours, type Colour, type GradientName } from './theme.ts';
 
 /** The room that keeps content clear of the status bar and the home bar. */
 export function useEdges(): { top: number; bottom: number } {
@@ -168,7 +168,7 @@ export function Intro({ title, text }: { title: string; text: string }): ReactNo
 
 /** Stays above a hero that scrolls, so that nothing passes under the status bar's clock. */
 export function StatusBarBacking({ gradient }: { gradient: GradientName }): ReactNode {
-  return <View style={{ height: useEdges().top, backgroundColor: gradients[gradient][0] }} />;
+  return <View style={{ height: useEdges().top, backgroundColor: gradientOf(gradient)[0] }} />;
 }
 
 /** A coloured header that runs on under the status bar. */
@@ -180,7 +180,7 @@ export function Hero({
 }: ViewProps & { gradient: GradientName; isBelowBar?: boolean }): ReactNode {
   const { top } = useEdges();
   const isUnderStatusBar = useSafeAreaInsets().top > 0;
-  const isLocked = use(IsCoveredContext);
+  const isLocked = use(IsLockedContext);
   const isShown = useIsFocused() && !isLocked;
 
   return (

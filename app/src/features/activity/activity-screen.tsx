@@ -1,20 +1,20 @@
 import { limits, salvageText, transactionTypes } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
-import { useState, type ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useIsOffline } from '../../api/overview.ts';
+import { useIsOffline } from '../../api/account.ts';
 import type { TransactionFilter } from '../../api/transaction-filter.ts';
 import { Button, Chip } from '../../ui/button.tsx';
 import { EmptyState } from '../../ui/message.tsx';
 import { useAnnouncement } from '../../ui/notice.tsx';
-import { Picker, type Option } from '../../ui/picker.tsx';
+import { type Option, Picker } from '../../ui/picker.tsx';
 import { TabTitle, useEdges } from '../../ui/screen.tsx';
 import { SearchField } from '../../ui/search-field.tsx';
 import { Inline, Stack } from '../../ui/stack.tsx';
 import { size } from '../../ui/theme.ts';
-import { useSettled } from '../../ui/use-settled.ts';
+import { useDebounced } from '../../ui/use-debounced.ts';
 import { usePotOptions } from '../pots/pot-choice.tsx';
-import { PeriodFilter } from '../search/period-filter.tsx';
+import { PeriodFilter } from './period-filter.tsx';
 import { TransactionList } from './transaction-list.tsx';
 
 const TYPING_PAUSE_MS = 250;
@@ -23,7 +23,7 @@ export function ActivityScreen(): ReactNode {
   const { t } = useTranslation(['activity', 'search', 'ui']);
   const [chosen, setChosen] = useState<TransactionFilter>({});
   const [typed, setTyped] = useState('');
-  const search = useSettled(salvageText(typed, limits.descriptionLength), TYPING_PAUSE_MS);
+  const search = useDebounced(salvageText(typed, limits.descriptionLength), TYPING_PAUSE_MS);
 
   const pots = usePotOptions();
   const types = transactionTypes.map((value) => ({ value, title: t(`type.${value}`) }));

@@ -3,7 +3,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
-import { rememberTransaction } from '../../api/transactions.ts';
+import { cacheTransaction } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Badge } from '../../ui/badge.tsx';
@@ -12,14 +12,14 @@ import { Text } from '../../ui/text.tsx';
 import {
   debtOf,
   faceOf,
-  interestMonthOf,
   isReleased,
+  isUndone,
   kindOf,
   potNoteOf,
   stateOf,
   titleOf,
   type Viewpoint,
-} from './wording.ts';
+} from '../payments/transaction-wording.ts';
 
 interface Props {
   transaction: Transaction;
@@ -31,12 +31,11 @@ export function TransactionRow({ transaction, viewpoint }: Props): ReactNode {
   const { money, month } = useFormat();
   const { queryClient } = useSession();
   const navigation = useNavigation();
-  const { state, cause, description, reference, failureReason } = transaction;
+  const { state, cause, description, reference, interestMonth } = transaction;
 
   const title = titleOf(t, transaction, viewpoint);
-  const earnedIn = interestMonthOf(transaction);
   const text = reference ? formatPaymentReference(reference) : description;
-  const subject = earnedIn ? month(earnedIn) : text || kindOf(t, transaction);
+  const subject = interestMonth ? month(interestMonth) : text || kindOf(t, transaction);
   const potNote = potNoteOf(t, transaction, viewpoint);
   const debt = debtOf(transaction);
 
@@ -47,7 +46,7 @@ export function TransactionRow({ transaction, viewpoint }: Props): ReactNode {
   ];
 
   function open(): void {
-    rememberTransaction(queryClient, transaction);
+    cacheTransaction(queryClient, transaction);
     navigation.navigate('Transaction', { transactionId: transaction.id });
   }
 
@@ -56,7 +55,7 @@ export function TransactionRow({ transaction, viewpoint }: Props): ReactNode {
       leading={<Badge {...faceOf(transaction)} />}
       title={title}
       subtitle={details.filter((detail) => detail && detail !== title).join(' · ')}
-      subtitleColour={failureReason && !isReleased(transaction) ? 'danger' : 'muted'}
+      subtitleColour={isUndone(transaction) && !isReleased(transaction) ? 'danger' : 'muted'}
       figure={<RowAmount transaction={transaction} viewpoint={viewpoint} />}
       trailing={false}
       onPress={open}
@@ -64,16 +63,14 @@ export function TransactionRow({ transaction, viewpoint }: Props): ReactNode {
   );
 }
 
-function RowAmount({
-  transaction: { amountCents, type, failureReason },
-  viewpoint,
-}: Props): ReactNode {
+function RowAmount({ transaction, viewpoint }: Props): ReactNode {
   const { money, signedMoney } = useFormat();
 
-  const changesNothing = failureReason !== null || (type === 'internal' && viewpoint === 'account');
+  const { amountCents, type } = transaction;
+  const changesNothing = isUndone(transaction) || (type === 'internal' && viewpoint === 'account');
   if (changesNothing) {
     return (
-      <Text colour="muted" style={[styles.figure, failureReason && styles.undone]}>
+      <Text colour="muted" style={[styles.figure, isUndone(transaction) && styles.undone]}>
         {money(Math.abs(amountCents))}
       </Text>
     );

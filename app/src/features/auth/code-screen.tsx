@@ -1,7 +1,7 @@
-import { parseEmail, type Output } from '@pots/contract';
-import { useEffect, type ReactNode } from 'react';
+import { type Output, parseEmail, Refusal } from '@pots/contract';
+import { type ReactNode, useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { ScreenProps, SignedOutRoutes } from '../../navigation/routes.ts';
 import { installationProof } from '../../session/installation.ts';
 import { useSecrets, useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
@@ -9,7 +9,7 @@ import { valueOf } from '../../ui/form.tsx';
 import { CodeForm } from './code-form.tsx';
 import { SignInBar } from './sign-in-bar.tsx';
 
-export function CodeScreen({ navigation }: ScreenProps<'Code'>): ReactNode {
+export function CodeScreen({ navigation }: ScreenProps<SignedOutRoutes, 'Code'>): ReactNode {
   const { t } = useTranslation('auth');
   const { api, device, vault } = useSession();
   const {
@@ -43,6 +43,9 @@ export function CodeScreen({ navigation }: ScreenProps<'Code'>): ReactNode {
     if (result.outcome === 'needs_selfie') {
       return navigation.replace('RecoverySelfie', { recoveryToken: result.recoveryToken });
     }
+
+    // A newer server can ask for a step that this version lacks.
+    if (result.outcome !== 'signed_in') throw new Refusal('app_outdated');
 
     const { tokens, isApplicationVoided } = result;
     await vault.save({ isApplicationVoided, installationEmail, tokens, signIn: null });

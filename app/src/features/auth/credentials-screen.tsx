@@ -1,12 +1,11 @@
 import { yupResolver } from '@hookform/resolvers/yup';
-import { parseEmail, parsePassword, type Language } from '@pots/contract';
+import { type Language, parseEmail, parsePassword } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { object, string, type InferType } from 'yup';
-import { useAction } from '../../api/use-action.ts';
+import { type InferType, object, string } from 'yup';
 import { useFormat } from '../../i18n/format.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { ScreenProps, SignedOutRoutes } from '../../navigation/routes.ts';
 import { installationProof } from '../../session/installation.ts';
 import { isInterruption, type Session } from '../../session/session.ts';
 import { useSession } from '../../session/use-session.ts';
@@ -15,6 +14,7 @@ import { Button } from '../../ui/button.tsx';
 import { FormField, ruled, useOnFormChange, valueOf } from '../../ui/form.tsx';
 import { faultOf, Notice } from '../../ui/notice.tsx';
 import { Intro, Screen } from '../../ui/screen.tsx';
+import { useAction } from '../../ui/use-action.ts';
 import { SignInBar } from './sign-in-bar.tsx';
 import { SignInError } from './sign-in-error.tsx';
 
@@ -27,14 +27,14 @@ const schemaWithNewEmail = schema.shape({ newEmail: ruled(parseEmail) });
 
 type Values = InferType<typeof schema>;
 
-/** E-mail address and password: how every way in begins. */
+/** E-mail address and password: the first step of registering, logging in and recovering. */
 export function CredentialsScreen({
   navigation,
   route: { name: flow },
-}: ScreenProps<SignIn['flow']>): ReactNode {
+}: ScreenProps<SignedOutRoutes, SignIn['flow']>): ReactNode {
   const { t } = useTranslation(['auth', 'ui']);
   const session = useSession();
-  const { vault, lastEnding } = session;
+  const { vault, lastEndReason } = session;
   const { language } = useFormat();
   const choosesPassword = flow === 'Register' || flow === 'RecoverPassword';
   const choosesEmail = flow === 'RecoverEmail';
@@ -78,8 +78,8 @@ export function CredentialsScreen({
       }
     >
       <Intro title={t(`${flow}.title`)} text={t(`${flow}.text`)} />
-      {flow === 'LogIn' && isInterruption(lastEnding) && (
-        <Notice icon="lock" title={t(`ending.${lastEnding}`)} />
+      {flow === 'LogIn' && isInterruption(lastEndReason) && (
+        <Notice icon="lock" title={t(`ending.${lastEndReason}`)} />
       )}
 
       <FormField

@@ -2,15 +2,15 @@ import { dayOf, type Transaction } from '@pots/contract';
 import { StackActions, useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useToday } from '../../api/overview.ts';
-import { useRefunds } from '../../api/refunds.ts';
-import { rememberTransaction } from '../../api/transactions.ts';
+import { useToday } from '../../api/account.ts';
+import { cacheTransaction } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Card } from '../../ui/card.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Text } from '../../ui/text.tsx';
+import { useRefunds } from './api.ts';
 
 /** What the shop has paid back of a card payment, and into which pot. */
 export function Refunds({ payment }: { payment: Transaction }): ReactNode {
@@ -34,7 +34,7 @@ function RefundRow({ refund }: { refund: Transaction }): ReactNode {
   const day = nearDate(dayOf(new Date(refund.createdAt)), useToday());
 
   function open(): void {
-    rememberTransaction(queryClient, refund);
+    cacheTransaction(queryClient, refund);
     navigation.dispatch(StackActions.push('Transaction', { transactionId: refund.id }));
   }
 

@@ -1,14 +1,16 @@
 import type { Topup } from '@pots/contract';
 import { useQuery } from '@tanstack/react-query';
-import { useEffect, type ReactNode } from 'react';
+import { type ReactNode, useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
-import { potOrMain, refreshOverview, useAccount } from '../../api/overview.ts';
+import { useAccount, usePotOrMain } from '../../api/account.ts';
+import { refreshOverview } from '../../api/overview.ts';
 import { useFormat } from '../../i18n/format.ts';
-import type { ScreenProps } from '../../navigation/routes.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
 import { Headline } from '../../ui/message.tsx';
 import { Screen } from '../../ui/screen.tsx';
+import { UnknownStatus } from '../../ui/unknown-status.tsx';
 import { useHasLasted } from '../../ui/use-has-lasted.ts';
 import { useOnChange } from '../../ui/use-on-change.ts';
 
@@ -19,7 +21,7 @@ const UNPAID: Topup['status'][] = ['canceled', 'expired', 'failed'];
 export function TopupResultScreen({
   navigation,
   route: { params },
-}: ScreenProps<'TopupResult'>): ReactNode {
+}: ScreenProps<AccountRoutes, 'TopupResult'>): ReactNode {
   const { t } = useTranslation(['topups', 'ui']);
   const { api, device, queryClient } = useSession();
   const hasGivenUp = useHasLasted(true, POLL_FOR_MS);
@@ -31,13 +33,14 @@ export function TopupResultScreen({
       !hasGivenUp && (state.data?.status ?? 'open') === 'open' && POLL_EVERY_MS,
   });
 
-  // After the polling, the account's own heartbeat says when there is news.
-  const { revision, awaitedTopups } = useAccount();
+  // Once this polling has stopped, a change in the overview still triggers a reload.
+  const revision = useAccount((account) => account.revision);
+  const awaitedTopups = useAccount((account) => account.awaitedTopups);
   const isAwaited = awaitedTopups?.some(({ id }) => id === params.topupId);
   useOnChange(`${revision} ${isAwaited}`, refetch);
 
   useEffect(() => {
-    if (topup?.status === 'paid') device.buzz('success');
+    if (topup?.status === 'paid') device.playHaptic('success');
     if (topup?.status) void refreshOverview(queryClient);
   }, [device, queryClient, topup?.status]);
 
@@ -78,7 +81,7 @@ function Status({
 }): ReactNode {
   const { t } = useTranslation('topups');
   const { money } = useFormat();
-  const pot = potOrMain(useAccount(), topup?.potId);
+  const pot = usePotOrMain(topup?.potId);
 
   const waiting = (reason: 'open' | 'slow' | 'under_review'): ReactNode => (
     <Headline
@@ -114,5 +117,8 @@ function Status({
           text={t('nothingAdded')}
         />
       );
+
+    default:
+      return <UnknownStatus />;
   }
 }
