@@ -1,4 +1,4 @@
-import type { AccountState } from '@pots/contract';
+import { addDays, type AccountState, type Day } from '@pots/contract';
 import type { Database } from '../platform/database/database.ts';
 
 /**
@@ -20,4 +20,14 @@ export function withAccountLock<Result>(
 
     return work(transaction, state);
   });
+}
+
+/** From here on nothing is booked on these days, also not by a server whose clock is behind. */
+export async function closeDays(db: Database, accountId: string, upTo: Day): Promise<void> {
+  await db
+    .updateTable('accounts')
+    .set({ lastBookingDay: addDays(upTo, 1) })
+    .where('id', '=', accountId)
+    .where((where) => where('lastBookingDay', 'is', null).or('lastBookingDay', '<=', upTo))
+    .execute();
 }

@@ -9,7 +9,7 @@ import { writeAnnualOverviewPdf } from './pdf/annual-overview-pdf.ts';
 
 export const annualOverview: Handler<'annualOverview'> = async (bank, { year }, { accountId }) => {
   const days = { from: `${year}-01-01` as Day, to: `${year}-12-31` as Day };
-  const period = await periodSoFar(bank, days);
+  const period = await periodSoFar(bank, accountId, days);
   if (!period) throw faultyField('year', 'This year has not begun yet');
 
   const balances = await readBalances(bank.db, accountId, period);

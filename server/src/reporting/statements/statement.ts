@@ -22,7 +22,7 @@ const FORMATS = {
 export const statement: Handler<'statement'> = async (bank, input, { accountId }) => {
   if (input.to < input.from) throw faultyField('to', 'The last day is before the first');
 
-  const period = await periodSoFar(bank, input);
+  const period = await periodSoFar(bank, accountId, input);
   if (!period) throw faultyField('from', 'This day has not begun yet');
 
   const facts = await readStatement(bank.db, accountId, period);

@@ -41,3 +41,14 @@ test('money that came in February cannot leave in January', async ({ midnight })
   expect(await annaAhead.statement(january)).not.toContain(landlord.payeeName);
   expect(await annaAhead.statement(february)).toContain(landlord.payeeName);
 });
+
+test('a final statement stays as it is, also before the account’s first booking of the new month', async ({
+  midnight: { annaAhead, payBehind },
+}) => {
+  const final = await annaAhead.statement(january);
+
+  await payBehind(10_00);
+
+  expect(await annaAhead.statement(january)).toBe(final);
+  expect(await annaAhead.statement(february)).toContain(landlord.payeeName);
+});

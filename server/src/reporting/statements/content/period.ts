@@ -1,5 +1,6 @@
 import type { Day } from '@pots/contract';
 import type { Bank } from '../../../bank/bank.ts';
+import { closeDays } from '../../../ledger/account-lock.ts';
 import { untilBatchesEnd } from '../../../ledger/until-batches-end.ts';
 import { today } from '../../../platform/clock.ts';
 
@@ -14,6 +15,7 @@ export interface Period {
 /** The part of these days that has begun, if any. */
 export async function periodSoFar(
   { db, clock }: Bank,
+  accountId: string,
   { from, to }: { from: Day; to: Day },
 ): Promise<Period | undefined> {
   const day = today(clock);
@@ -21,6 +23,8 @@ export async function periodSoFar(
 
   // A payment that was decided just before midnight may not have committed yet.
   await untilBatchesEnd(db);
+  if (to >= day) return { from, to: day, isFinal: false };
 
-  return to < day ? { from, to, isFinal: true } : { from, to: day, isFinal: false };
+  await closeDays(db, accountId, to);
+  return { from, to, isFinal: true };
 }
