@@ -2,6 +2,7 @@ import type { EndpointName } from '@pots/contract';
 import type { Bank } from './bank/bank.ts';
 import { deliverEvents } from './bank/deliver-events.ts';
 import type { Feature, Worker } from './bank/feature.ts';
+import { accountsFeature } from './banking/accounts/feature.ts';
 import { cardsFeature } from './banking/cards/feature.ts';
 import { casesFeature } from './banking/cases/feature.ts';
 import { closingFeature } from './banking/closing/feature.ts';
@@ -37,6 +38,7 @@ const described = [
   onboardingFeature,
   profileFeature,
   notificationsFeature,
+  accountsFeature,
   potsFeature,
   savingFeature,
   dailyLimitFeature,

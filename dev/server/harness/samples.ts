@@ -1,5 +1,5 @@
 import { TERMS_VERSION, type Input } from '@pots/contract';
-import { creditTransfer } from '@pots/server/banking/transfers/credit-payee.ts';
+import { creditTransfer } from '@pots/server/banking/transfers/operations/credit-transfer.ts';
 import { bankKeyOf } from '@pots/server/ledger/idempotency.ts';
 import type { PaymentOperation } from '@pots/server/payments/payment.ts';
 import sharp, { type Sharp } from 'sharp';

@@ -5,8 +5,8 @@ import { countAttempt } from '../identity/attempts/attempts.ts';
 import { loadCaller } from '../identity/auth/callers.ts';
 import { recoveryOf } from '../identity/recovery/selfie.ts';
 import type { TokenSubject } from '../platform/access-tokens.ts';
-import { createSlots } from '../platform/http/slots.ts';
 import { faultyField } from '../platform/http/problems.ts';
+import { createSlots } from '../platform/http/slots.ts';
 
 export const UPLOAD_TYPE = 'application/octet-stream';
 

@@ -14,8 +14,8 @@ import { cookieOptions, CSRF_COOKIE, requireOperator, sessionToken } from './pag
 import { answerRepeats } from './repeats.ts';
 import { auditLogSection } from './sections/audit-log.ts';
 import { booksSection } from './sections/books.ts';
-import { customersSection } from './sections/customers.ts';
 import { casesSection } from './sections/cases.ts';
+import { customersSection } from './sections/customers.ts';
 import { identitySection } from './sections/identity.ts';
 import { operatorsSection } from './sections/operators.ts';
 import { promotionsSection } from './sections/promotions.ts';

@@ -1,18 +1,17 @@
 import { randomUUIDv7 as newId } from 'node:crypto';
 import { dayOf } from '@pots/contract';
 import type { Database } from '../platform/database/database.ts';
-import { postingsBetween } from './entry.ts';
+import type { Posting } from './entry.ts';
 
 /** Books money that belongs to no customer. It touches no balance, so it needs no lock. */
 export async function bookBankEntry(
   transaction: Database,
-  amountCents: number,
-  route: { from: string; to: string },
+  postings: Posting[],
   now: Date,
 ): Promise<void> {
   const entryId = newId();
   const days = { bookingDay: dayOf(now), valueDay: dayOf(now) };
-  const postings = postingsBetween(amountCents, route).map((side) => ({
+  const rows = postings.map((side) => ({
     entryId,
     ...side,
     ...days,
@@ -22,5 +21,5 @@ export async function bookBankEntry(
     .insertInto('entries')
     .values({ id: entryId, kind: 'bank', createdAt: now })
     .execute();
-  await transaction.insertInto('postings').values(postings).execute();
+  await transaction.insertInto('postings').values(rows).execute();
 }

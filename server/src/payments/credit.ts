@@ -1,8 +1,14 @@
-import type { Day } from '@pots/contract';
+import type { Day, TransactionKind } from '@pots/contract';
 import { potOrMain, type Account } from '../ledger/account.ts';
+import type { IdempotencyKey } from '../ledger/idempotency.ts';
 import type { DecisionContext } from '../ledger/operation.ts';
-import { doubleEntry, bookStep, type Book } from './books.ts';
-import { newPayment, type PaymentWithEffects, type PaymentFacts } from './payment.ts';
+import { bookStep, doubleEntry, type Book } from './books.ts';
+import {
+  newPayment,
+  type PaymentFacts,
+  type PaymentOperation,
+  type PaymentWithEffects,
+} from './payment.ts';
 import { saveNewPayment } from './store.ts';
 
 interface Incoming {
@@ -27,4 +33,18 @@ export function creditAccount(
     payment,
     ...bookStep(account, 'credit', payment, doubleEntry(amountCents, { from, to: pot }), valueDay),
   );
+}
+
+/** For money that cannot be sent back, so a closed account takes it too. */
+export function creditOnce(
+  key: IdempotencyKey,
+  kind: TransactionKind,
+  incoming: Incoming,
+): PaymentOperation {
+  return {
+    key,
+    reads: {},
+    decide: (account, _found, context) =>
+      creditAccount(account, incoming, { kind, idempotencyKey: key.key }, context),
+  };
 }

@@ -44,7 +44,7 @@ export interface Payment {
   owedCents: number;
   repaidCents: number;
 
-  /** The iDEAL request that it pays. */
+  /** The iDEAL request that it pays. 0.3.0 did not keep that of a failed payment. */
   requestId: string | null;
   interestMonth: Day | null;
 }

@@ -5,8 +5,8 @@ import { audited, type OperatorContext } from '../../identity/audit/audit-log.ts
 import { bookBankEntry } from '../../ledger/bank-entry.ts';
 import { bankKeyOf } from '../../ledger/idempotency.ts';
 import { bookPayment } from '../../payments/booking.ts';
-import { creditAccount } from '../../payments/credit.ts';
-import type { PaymentFacts } from '../../payments/payment.ts';
+import { doubleEntry } from '../../payments/books.ts';
+import { creditOnce } from '../../payments/credit.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import { faultyField } from '../../platform/http/problems.ts';
 import { hasComeUnstuck, STUCK_KINDS } from './stuck-payments.ts';
@@ -61,8 +61,7 @@ export async function resolveCase(
     if (unplaced?.book === 'suspense' && !placedIn) {
       await bookBankEntry(
         transaction,
-        unplaced.amountCents,
-        { from: 'suspense', to: 'clearing' },
+        doubleEntry(unplaced.amountCents, { from: 'suspense', to: 'clearing' }),
         now,
       );
     }
@@ -125,17 +124,9 @@ async function placeMoney(bank: Bank, id: string): Promise<Transaction | undefin
   const { amountCents, book } = found.unplaced;
   // Stored keys derive from this word, so it must not change.
   const key = bankKeyOf('exception', id);
-  const facts: PaymentFacts = {
-    kind: book === 'ideal' ? 'ideal_topup' : 'transfer_in',
-    idempotencyKey: key.key,
-  };
-
-  const { transaction } = await bookPayment(bank, found.placedIn, {
-    key,
-    reads: {},
-    decide: (account, _found, context) =>
-      creditAccount(account, { from: book, amountCents }, facts, context),
-  });
+  const kind = book === 'ideal' ? 'ideal_topup' : 'transfer_in';
+  const credit = creditOnce(key, kind, { from: book, amountCents });
+  const { transaction } = await bookPayment(bank, found.placedIn, credit);
 
   return transaction;
 }

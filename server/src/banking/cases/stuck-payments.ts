@@ -3,7 +3,7 @@ import type { Bank } from '../../bank/bank.ts';
 import { openCase } from '../../payments/cases.ts';
 import { before, DAY_MS, HOUR_MS } from '../../platform/clock.ts';
 import { euros } from '../../platform/euros.ts';
-import { CONFIRM_IDEAL_PAYMENTS } from '../ideal/confirm-payments.ts';
+import { CONFIRM_IDEAL_PAYMENTS } from '../ideal/operations/hold-payment.ts';
 import { DELIVER_TRANSFERS, SEND_TRANSFERS } from '../transfers/send-transfers.ts';
 
 const PAYMENTS_PER_SWEEP = 1000;

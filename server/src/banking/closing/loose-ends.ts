@@ -5,7 +5,7 @@ import { before, HOUR_MS, today, type Clock } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { livePots } from '../accounts/live-pots.ts';
 import { accruedIn, wholeCents } from '../interest/accrued.ts';
-import { payInterest, unpaidInterest } from '../interest/pay-interest.ts';
+import { payInterest, unpaidInterest } from '../interest/operations/pay-interest.ts';
 import { refuseWhileInterestRuns } from '../interest/runs.ts';
 
 // A top-up that is still open after this long was abandoned.

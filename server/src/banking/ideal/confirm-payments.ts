@@ -7,8 +7,6 @@ import { failPayment, settlePayment } from '../../payments/life-cycle.ts';
 import { callProvider } from '../../providers/call-provider.ts';
 import type { IdealScheme } from '../../providers/ideal-scheme.ts';
 
-export const CONFIRM_IDEAL_PAYMENTS = 'confirm-ideal-payments';
-
 /** Tells the scheme of each debit. While it does not answer, the payment stays pending. */
 export async function confirmIdealPayments(worker: Worker): Promise<void> {
   const { idealScheme } = worker.providers;

@@ -3,7 +3,7 @@ import { expect, vi } from 'vitest';
 import { openLedger } from '../../ledger/ledger.ts';
 import { bookPayment } from '../../payments/booking.ts';
 import { MINUTE_MS } from '../../platform/clock.ts';
-import { holdIdealPayment } from './hold-payment.ts';
+import { holdIdealPayment } from './operations/hold-payment.ts';
 
 const test = base
   .extend('holiday', async ({ bank, anna }) => ({

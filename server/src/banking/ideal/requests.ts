@@ -6,7 +6,7 @@ import { bookPayment, refuseUnderKey } from '../../payments/booking.ts';
 import { SECOND_MS } from '../../platform/clock.ts';
 import { callProviderInRequest, type CallOptions } from '../../providers/call-provider.ts';
 import type { IdealScheme } from '../../providers/ideal-scheme.ts';
-import { holdIdealPayment } from './hold-payment.ts';
+import { holdIdealPayment } from './operations/hold-payment.ts';
 
 const REFUSALS = {
   paid: 'ideal_already_paid',

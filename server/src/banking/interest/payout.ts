@@ -8,7 +8,7 @@ import type { Database } from '../../platform/database/database.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import { carriedInto, isInMonth, wholeCents } from './accrued.ts';
 import { inChunk, type Chunk } from './chunk.ts';
-import { payInterest } from './pay-interest.ts';
+import { payInterest } from './operations/pay-interest.ts';
 
 // Two batches of the ledger, so that a payment waits for one at most.
 const PAYOUTS_AT_ONCE = 100;

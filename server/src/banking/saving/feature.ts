@@ -1,6 +1,6 @@
 import type { Feature } from '../../bank/feature.ts';
 import { setIncomeSplit, setRoundUps } from './choices.ts';
-import { changePayingPot } from './paying-pot.ts';
+import { changePayingPot } from './operations/paying-pot.ts';
 import { potReservations } from './pot-reservations.ts';
 
 export const savingFeature = {

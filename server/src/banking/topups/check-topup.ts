@@ -5,8 +5,7 @@ import type { Worker } from '../../bank/feature.ts';
 import { bankKeyOf } from '../../ledger/idempotency.ts';
 import { bookPayment } from '../../payments/booking.ts';
 import { openCase } from '../../payments/cases.ts';
-import { creditAccount } from '../../payments/credit.ts';
-import type { PaymentOperation } from '../../payments/payment.ts';
+import { creditOnce } from '../../payments/credit.ts';
 import { before, DAY_MS } from '../../platform/clock.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import { attemptEach, takeDueRows } from '../../platform/jobs/due-work.ts';
@@ -78,22 +77,15 @@ async function bookPaid(bank: Bank, topup: TopupRow, amount: IdealAmount): Promi
     return leaveToOperators(bank, topup, amount, `We asked ${asked}; ${paid} was paid.`);
   }
 
-  const { transaction } = await bookPayment(bank, topup.accountId, creditTopup(topup));
+  const { id, accountId, potId, amountCents } = topup;
+  const credit = creditOnce(bankKeyOf('topup', id), 'ideal_topup', {
+    from: 'ideal',
+    amountCents,
+    potId,
+  });
+  const { transaction } = await bookPayment(bank, accountId, credit);
 
   return { status: 'paid', transactionId: transaction.id, potId: transaction.potId, dueAt: null };
-}
-
-/** Also to a closed account: a transfer can be sent back to its payer, and a top-up cannot. */
-function creditTopup({ id, potId, amountCents }: TopupRow): PaymentOperation {
-  const key = bankKeyOf('topup', id);
-  const facts = { kind: 'ideal_topup', idempotencyKey: key.key } as const;
-
-  return {
-    key,
-    reads: {},
-    decide: (account, _found, context) =>
-      creditAccount(account, { from: 'ideal', amountCents, potId }, facts, context),
-  };
 }
 
 async function leaveToOperators(

@@ -4,7 +4,8 @@ import { bankKeyOf } from '../../ledger/idempotency.ts';
 import { openCase } from '../../payments/cases.ts';
 import { euros } from '../../platform/euros.ts';
 import type { IncomingTransfer } from '../../providers/clearing.ts';
-import { creditPayee, type Arrival } from './credit-payee.ts';
+import { creditPayee } from './credit-payee.ts';
+import type { Arrival } from './operations/credit-transfer.ts';
 import { planReturn } from './returns.ts';
 
 const LONGEST_IBAN = 34;

@@ -3,6 +3,7 @@ import { fromKysely } from 'pg-boss';
 import type { Bank } from '../../bank/bank.ts';
 import type { Worker } from '../../bank/feature.ts';
 import { bookBankEntry } from '../../ledger/bank-entry.ts';
+import { doubleEntry } from '../../payments/books.ts';
 import { openCase } from '../../payments/cases.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import { euros } from '../../platform/euros.ts';
@@ -34,8 +35,7 @@ export async function planReturn(
 
     await bookBankEntry(
       transaction,
-      planned.amountCents,
-      { from: 'clearing', to: 'suspense' },
+      doubleEntry(planned.amountCents, { from: 'clearing', to: 'suspense' }),
       now,
     );
     await jobs.wake(RETURN_TRANSFERS, fromKysely(transaction));
@@ -75,7 +75,11 @@ async function bookReturn(
       .executeTakeFirst();
     if (numUpdatedRows === 0n) return;
 
-    await bookBankEntry(transaction, amountCents, { from: 'suspense', to: 'clearing' }, now);
+    await bookBankEntry(
+      transaction,
+      doubleEntry(amountCents, { from: 'suspense', to: 'clearing' }),
+      now,
+    );
   });
 }
 

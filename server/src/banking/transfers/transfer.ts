@@ -1,12 +1,7 @@
-import { limits, Refusal, type CheckedInput } from '@pots/contract';
+import { Refusal } from '@pots/contract';
 import type { Handler } from '../../bank/handler.ts';
-import { potOf } from '../../ledger/account.ts';
-import { keyOfRequest } from '../../ledger/idempotency.ts';
 import { bookPayment } from '../../payments/booking.ts';
-import { obstacleTo } from '../../payments/checks.ts';
-import { readCounters, type AccountCounters } from '../../payments/counters.ts';
-import { holdPayment } from '../../payments/life-cycle.ts';
-import type { PaymentFacts, PaymentOperation } from '../../payments/payment.ts';
+import { holdTransfer } from './operations/hold-transfer.ts';
 import { isOurIban } from './our-ibans.ts';
 import { DELIVER_TRANSFERS, SEND_TRANSFERS } from './send-transfers.ts';
 
@@ -17,38 +12,3 @@ export const transfer: Handler<'transfer'> = async (bank, input, { accountId, ne
   const task = staysWithUs ? DELIVER_TRANSFERS : SEND_TRANSFERS;
   return bookPayment(bank, accountId, holdTransfer(input, { task, phoneNewUntil: newUntil }));
 };
-
-/** The money leaves the pot now, and the task sees it through. */
-export function holdTransfer(
-  input: CheckedInput<'transfer'>,
-  { task, phoneNewUntil }: { task: string; phoneNewUntil: Date | null },
-): PaymentOperation<{ counters: AccountCounters }> {
-  const { potId, amountCents, idempotencyKey } = input;
-  const facts: PaymentFacts = {
-    kind: 'transfer_out',
-    idempotencyKey,
-    counterpartyName: input.payeeName,
-    counterpartyIban: input.iban,
-    description: input.description ?? '',
-    reference: input.reference ?? null,
-  };
-
-  return {
-    key: keyOfRequest('transfer', input),
-    reads: { counters: readCounters },
-
-    decide(account, { counters }, context) {
-      const pot = potOf(account, potId);
-      if (!pot) return { refusal: 'not_found' };
-      if (input.iban === account.iban) return { refusal: 'own_iban' };
-      if (amountCents > limits.transferCents) return { refusal: 'transfer_limit_exceeded' };
-
-      const outgoing = { account, counters, pot, amountCents, phoneNewUntil, takesLateMoney: true };
-      const refusal = obstacleTo(outgoing, context);
-
-      return refusal
-        ? { refusal }
-        : holdPayment(outgoing, { facts, followUp: { task, dueAt: context.now } }, context);
-    },
-  };
-}

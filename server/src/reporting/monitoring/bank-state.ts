@@ -1,7 +1,7 @@
 import type { Pool } from 'pg';
 import { INFORM_CARD_PROCESSOR } from '../../banking/cards/cards.ts';
 import { EXPIRE_CARD_HOLDS } from '../../banking/cards/operations/release.ts';
-import { CONFIRM_IDEAL_PAYMENTS } from '../../banking/ideal/confirm-payments.ts';
+import { CONFIRM_IDEAL_PAYMENTS } from '../../banking/ideal/operations/hold-payment.ts';
 import { RECHECK_TOPUPS } from '../../banking/topups/check-topup.ts';
 import { RETURN_TRANSFERS } from '../../banking/transfers/returns.ts';
 import { DELIVER_TRANSFERS, SEND_TRANSFERS } from '../../banking/transfers/send-transfers.ts';

@@ -20,7 +20,7 @@ import {
   readSavingChoices,
   withRoundUp,
   type SavingChoices,
-} from '../../saving/automatic-moves.ts';
+} from '../../saving/operations/automatic-moves.ts';
 import {
   cardPaymentReads,
   factsOf,

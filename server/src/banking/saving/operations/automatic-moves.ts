@@ -1,8 +1,12 @@
 import { isIncome, splitIncome, type IncomeSplit, type MoveCause } from '@pots/contract';
-import { potOf, type Account } from '../../ledger/account.ts';
-import { accountAfter, defineAccountRead, type DecisionContext } from '../../ledger/operation.ts';
-import { belongingTo, moveBetweenPots } from '../../payments/moves.ts';
-import type { PaymentWithEffects } from '../../payments/payment.ts';
+import { potOf, type Account } from '../../../ledger/account.ts';
+import {
+  accountAfter,
+  defineAccountRead,
+  type DecisionContext,
+} from '../../../ledger/operation.ts';
+import { belongingTo, moveBetweenPots } from '../../../payments/moves.ts';
+import type { PaymentWithEffects } from '../../../payments/payment.ts';
 
 const EURO_CENTS = 100;
 

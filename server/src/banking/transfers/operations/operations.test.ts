@@ -8,8 +8,8 @@ import {
 } from '@pots/dev-server/harness/decisions.ts';
 import { landlord } from '@pots/dev-server/harness/samples.ts';
 import { describe, expect, test } from 'vitest';
-import { creditTransfer } from './credit-payee.ts';
-import { holdTransfer } from './transfer.ts';
+import { creditTransfer } from './credit-transfer.ts';
+import { holdTransfer } from './hold-transfer.ts';
 
 const counterparty = { counterpartyName: landlord.payeeName, counterpartyIban: landlord.iban };
 

@@ -1,7 +1,7 @@
 import type { CheckedInput } from '@pots/contract';
-import { keyOfRequest } from '../../ledger/idempotency.ts';
-import { moveBetweenPots } from '../../payments/moves.ts';
-import type { PaymentOperation } from '../../payments/payment.ts';
+import { keyOfRequest } from '../../../ledger/idempotency.ts';
+import { moveBetweenPots } from '../../../payments/moves.ts';
+import type { PaymentOperation } from '../../../payments/payment.ts';
 
 export function move(input: CheckedInput<'move'>): PaymentOperation {
   const facts = { kind: 'move', idempotencyKey: input.idempotencyKey } as const;

@@ -1,8 +1,7 @@
 import { limits } from '@pots/contract';
 import { decide, IN_A_MOMENT, withoutEffect } from '@pots/dev-server/harness/decisions.ts';
 import { expect, test } from 'vitest';
-import { CONFIRM_IDEAL_PAYMENTS } from './confirm-payments.ts';
-import { holdIdealPayment } from './hold-payment.ts';
+import { CONFIRM_IDEAL_PAYMENTS, holdIdealPayment } from './hold-payment.ts';
 
 const order = {
   requestId: 'r1',

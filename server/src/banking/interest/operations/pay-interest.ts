@@ -1,9 +1,9 @@
 import type { Day } from '@pots/contract';
-import type { IdempotencyKey } from '../../ledger/idempotency.ts';
-import { defineAccountRead, defineCounters } from '../../ledger/operation.ts';
-import { creditAccount } from '../../payments/credit.ts';
-import type { PaymentFacts, PaymentOperation } from '../../payments/payment.ts';
-import type { Columns } from '../../platform/database/columns.ts';
+import type { IdempotencyKey } from '../../../ledger/idempotency.ts';
+import { defineAccountRead, defineCounters } from '../../../ledger/operation.ts';
+import { creditAccount } from '../../../payments/credit.ts';
+import type { PaymentFacts, PaymentOperation } from '../../../payments/payment.ts';
+import type { Columns } from '../../../platform/database/columns.ts';
 
 /** The last month of which any interest was paid, and how much of it. */
 interface InterestPaid {

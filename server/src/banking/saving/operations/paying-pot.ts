@@ -1,12 +1,12 @@
 import { canChangePot, type CheckedInput } from '@pots/contract';
-import { potOf, potOrMain } from '../../ledger/account.ts';
-import { keyOfRequest } from '../../ledger/idempotency.ts';
-import { defineRead } from '../../ledger/operation.ts';
-import { belongingTo, moveBetweenPots } from '../../payments/moves.ts';
-import type { Payment, PaymentOperation } from '../../payments/payment.ts';
-import { unrefundedCents } from '../../payments/refunds.ts';
-import { saveChangedPayment, paymentsWhere } from '../../payments/store.ts';
-import { allRows, oneRow } from '../../platform/database/bulk-read.ts';
+import { potOf, potOrMain } from '../../../ledger/account.ts';
+import { keyOfRequest } from '../../../ledger/idempotency.ts';
+import { defineRead } from '../../../ledger/operation.ts';
+import { belongingTo, moveBetweenPots } from '../../../payments/moves.ts';
+import type { Payment, PaymentOperation } from '../../../payments/payment.ts';
+import { unrefundedCents } from '../../../payments/refunds.ts';
+import { saveChangedPayment, paymentsWhere } from '../../../payments/store.ts';
+import { allRows, oneRow } from '../../../platform/database/bulk-read.ts';
 
 const readByTransaction = defineRead<{ id: string }, Payment | null>(
   { id: 'uuid' },

@@ -7,7 +7,7 @@ import {
   withoutEffect,
 } from '@pots/dev-server/harness/decisions.ts';
 import { describe, expect, test } from 'vitest';
-import { creditAccount } from '../../payments/credit.ts';
+import { creditAccount } from '../../../payments/credit.ts';
 import { withIncomeSplit, withRoundUp } from './automatic-moves.ts';
 import { changePayingPot } from './paying-pot.ts';
 

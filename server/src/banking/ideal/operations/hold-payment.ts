@@ -1,12 +1,13 @@
 import type { CheckedInput } from '@pots/contract';
-import { potOf } from '../../ledger/account.ts';
-import { keyOfRequest } from '../../ledger/idempotency.ts';
-import { defineRead } from '../../ledger/operation.ts';
-import { obstacleTo } from '../../payments/checks.ts';
-import { readCounters, type AccountCounters } from '../../payments/counters.ts';
-import { holdPayment } from '../../payments/life-cycle.ts';
-import type { PaymentFacts, PaymentOperation } from '../../payments/payment.ts';
-import { CONFIRM_IDEAL_PAYMENTS } from './confirm-payments.ts';
+import { potOf } from '../../../ledger/account.ts';
+import { keyOfRequest } from '../../../ledger/idempotency.ts';
+import { defineRead } from '../../../ledger/operation.ts';
+import { obstacleTo } from '../../../payments/checks.ts';
+import { readCounters, type AccountCounters } from '../../../payments/counters.ts';
+import { holdPayment } from '../../../payments/life-cycle.ts';
+import type { PaymentFacts, PaymentOperation } from '../../../payments/payment.ts';
+
+export const CONFIRM_IDEAL_PAYMENTS = 'confirm-ideal-payments';
 
 // Where two accounts pay one request at once, a unique index fails the second, which is decided again.
 const readIsPaid = defineRead<{ requestId: string }, boolean>(
