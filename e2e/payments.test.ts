@@ -1,4 +1,5 @@
 import { expect, test } from './support/fixtures.ts';
+import { inspect } from './support/inspect.ts';
 import { openSandbox } from './support/sandbox.ts';
 
 test.beforeEach(({ bank, anna }) => bank.payIn(anna, { amountCents: 100_00 }));
@@ -123,6 +124,31 @@ test('a lost reply is told on any screen, and paying again meanwhile pays once',
   await app.tap('Done');
   await expect(app.banner('')).toHaveCount(0);
   expect(await anna.balances()).toEqual({ Main: 90_00 });
+});
+
+test('a payment that turns out to be made while it is being repeated is not made again', async ({
+  page,
+  app,
+  anna,
+}) => {
+  await app.enterAs(anna);
+  await page.route('**/resolution', (route) => route.abort());
+  await page.route('**/transfers', (route) => route.fetch().then(() => route.abort()));
+  await app.startTransfer('10');
+  await app.typeDigits();
+  await app.tap('Done');
+
+  await app.startTransfer('10');
+  await page.unrouteAll();
+  await expect(page.getByText('Payment booked')).toBeAttached();
+  await app.typeDigits();
+  await inspect('payment-sent-before', app.alert('You had already sent this'));
+  expect(await anna.balances()).toEqual({ Main: 90_00 });
+
+  await app.tap('Done');
+  await app.startTransfer('10');
+  await app.typeDigits();
+  await expect.poll(() => anna.balances()).toEqual({ Main: 80_00 });
 });
 
 test('"This was not sent" goes once the same payment is made after all', async ({

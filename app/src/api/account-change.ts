@@ -25,8 +25,10 @@ export function useAccountChange<Answer, Variables = void>(
   return useAction({
     mutationFn: (variables: Variables) => request(api, variables),
     findAnswer: (variables) => account && findAnswer(account, variables),
-    onSuccess: (answer, variables) =>
-      changeOverview(queryClient, (overview) => apply(answer, variables, overview)),
+    onSuccess(answer, variables) {
+      api.forgetUnanswered();
+      changeOverview(queryClient, (overview) => apply(answer, variables, overview));
+    },
     // A refusal can have changed something too, and a lost reply can hide a change.
     onError: () => void refreshOverview(queryClient),
     onSettled: (_answer, error) => setIsUnanswered(error instanceof NoAnswer),

@@ -28,6 +28,9 @@ type WithOptionalKey<Name extends EndpointName> =
 /** The client as the app calls it. Only a move or payment must bring its own idempotency key. */
 export type Api = {
   [Name in EndpointName]: Output<Name> extends Receipt ? Client[Name] : WithOptionalKey<Name>;
+} & {
+  /** For when an unanswered change turns out to have worked, so that the next one is no repeat. */
+  forgetUnanswered(): void;
 };
 
 type Call = (input?: Partial<Keyed>, key?: SigningKey) => Promise<unknown>;
@@ -67,7 +70,11 @@ export function createApi(client: Client): Api {
     return [name, endpoints[name].method === 'GET' ? call : change(name, call)];
   });
 
-  return Object.fromEntries(calls) as Api;
+  function forgetUnanswered(): void {
+    lastUnanswered = undefined;
+  }
+
+  return { ...Object.fromEntries(calls), forgetUnanswered } as Api;
 }
 
 /** The app sends this one whenever it comes back online, which is no change by the customer. */
@@ -76,7 +83,7 @@ function isSentByItself(name: EndpointName): boolean {
 }
 
 /** A hash, because the input can hold a password. */
-function fingerprintOf(name: EndpointName, input: object): string {
+export function fingerprintOf(name: string, input: object): string {
   return bytesToHex(sha256(utf8ToBytes(canonicalRequest(name, input))));
 }
 

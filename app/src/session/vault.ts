@@ -8,6 +8,8 @@ export interface Unanswered {
   amountCents: number;
   /** The payee, or the pot that the money was for. */
   recipient: string;
+  /** Tells a repeat of it from another payment. 0.3.0 saved none. */
+  fingerprint?: string;
 }
 
 /** A sign-in that is under way. The phone may close the app while its owner fetches the code. */

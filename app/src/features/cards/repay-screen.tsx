@@ -33,7 +33,7 @@ export function RepayScreen({ navigation }: ScreenProps<AccountRoutes, 'Repay'>)
 
   const { send, isBusy, refusal } = useSend<void>(
     () =>
-      sendOnce(session, { amountCents, recipient: 'Pots' }, (idempotencyKey) =>
+      sendOnce(session, { amountCents, recipient: 'Pots', details: [pot.id] }, (idempotencyKey) =>
         session.api.repay({ potId: pot.id, amountCents, idempotencyKey }),
       ),
     (sent) => navigation.replace('PaymentResult', sent),

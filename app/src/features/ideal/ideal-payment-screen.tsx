@@ -87,11 +87,14 @@ function PayOrCancel({
   const cancel = useAction({ mutationFn: () => session.api.cancelIdealRequest({ requestId }) });
   const { send, isBusy, refusal } = useSend(
     (key: SigningKey) =>
-      sendOnce(session, { amountCents, recipient: merchantName }, (idempotencyKey) =>
-        session.api.payIdealRequest(
-          { requestId, potId: pot.id, merchantName, amountCents, idempotencyKey },
-          key,
-        ),
+      sendOnce(
+        session,
+        { amountCents, recipient: merchantName, details: [requestId, pot.id] },
+        (idempotencyKey) =>
+          session.api.payIdealRequest(
+            { requestId, potId: pot.id, merchantName, amountCents, idempotencyKey },
+            key,
+          ),
       ),
     (sent) => navigation.replace('PaymentResult', { ...sent, merchant: request }),
   );

@@ -5,6 +5,7 @@ import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
 import { Headline } from '../../ui/message.tsx';
+import { Notice } from '../../ui/notice.tsx';
 import { Screen } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
 import { PayAgainButton } from '../payees/pay-again-button.tsx';
@@ -17,7 +18,7 @@ export function PaymentResultScreen({
   navigation,
   route: { params: sent },
 }: ScreenProps<AccountRoutes, 'PaymentResult'>): ReactNode {
-  const { t } = useTranslation();
+  const { t } = useTranslation(['ui', 'payments']);
   const { device, vault } = useSession();
   const { message, summary, isKnown, transaction } = useResult(sent);
   const { text, ...headline } = message;
@@ -59,6 +60,9 @@ export function PaymentResultScreen({
           {text}
         </Text>
       </Headline>
+      {'wasSentBefore' in sent && (
+        <Notice title={t('payments:sentBefore.title')} text={t('payments:sentBefore.text')} />
+      )}
     </Screen>
   );
 }

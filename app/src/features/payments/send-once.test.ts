@@ -5,9 +5,9 @@ import { phone } from '../../device/phone.ts';
 import { openVault } from '../../session/vault.ts';
 import { sendOnce } from './send-once.ts';
 
-const payment = { amountCents: 12_50, recipient: 'Woning Verhuur' };
+const payment = { amountCents: 12_50, recipient: 'Woning Verhuur', details: ['Invoice 1'] };
 
-test.each(['app_outdated', 'unknown_refusal'] as const)(
+test.each(['app_outdated', 'transfers_unavailable', 'unknown_refusal'] as const)(
   '%s ends a first try, but not an earlier one whose reply was lost',
   async (code) => {
     const vault = await openVault(phone);
@@ -23,3 +23,15 @@ test.each(['app_outdated', 'unknown_refusal'] as const)(
     expect(vault.store.getState().unanswered).toEqual([unanswered]);
   },
 );
+
+test('another invoice of the same amount and payee leaves the unanswered one to be told', async () => {
+  const vault = await openVault(phone);
+  await vault.save({ unanswered: [] });
+  const session = { vault, queryClient: new QueryClient() };
+
+  for (const details of [['Invoice 1'], ['Invoice 2'], ['Invoice 1']]) {
+    await sendOnce(session, { ...payment, details }, () => Promise.reject(new NoAnswer('Lost')));
+  }
+
+  expect(vault.store.getState().unanswered).toHaveLength(2);
+});

@@ -10,50 +10,60 @@ import { v4 as newKey } from 'uuid';
 import { create } from 'zustand';
 import { applyReceipt } from '../../api/overview.ts';
 import { type Resolution, resolveKey } from '../../api/resolve-key.ts';
+import { fingerprintOf } from '../../session/api.ts';
 import type { Session } from '../../session/session.ts';
 import { useSecrets, useSession } from '../../session/use-session.ts';
 import type { Unanswered, Vault } from '../../session/vault.ts';
 
 const RESOLVE_RETRY_MS = 2000;
 /** These can come before the server looks at the key, so they say nothing about an earlier try. */
-const REFUSED_UNSEEN: RefusalCode[] = ['app_outdated', 'unknown_refusal'];
+const REFUSED_UNSEEN: RefusalCode[] = ['app_outdated', 'transfers_unavailable', 'unknown_refusal'];
 
 /** What is known of a move or payment that was not refused. */
 export type Sent =
   | { transaction: Transaction; unanswered?: undefined }
-  | { transaction?: undefined; unanswered: Unanswered };
+  | { transaction?: undefined; unanswered: Unanswered; wasSentBefore?: true };
+
+interface Intent extends Pick<Unanswered, 'amountCents' | 'recipient'> {
+  /** All else that makes it this payment and no other. */
+  details: object;
+}
 
 type Send = (idempotencyKey: string) => Promise<Receipt>;
 
 /**
- * Sends a move or payment, and never again by itself. If the customer repeats one whose outcome
- * they cannot know yet, it goes under its first key, so that it is still paid only once.
+ * Sends a move or payment, and never again by itself. If the customer repeats one before they have
+ * acknowledged its outcome, it is still paid only once.
  */
-export async function sendOnce(
-  session: Session,
-  summary: Omit<Unanswered, 'idempotencyKey'>,
-  send: Send,
-): Promise<Sent> {
+export async function sendOnce(session: Session, intent: Intent, send: Send): Promise<Sent> {
   const { vault, queryClient } = session;
-  const earlier = vault.store
-    .getState()
-    .unanswered.filter(({ amountCents }) => amountCents === summary.amountCents)
-    .filter(({ recipient }) => recipient === summary.recipient)
-    .at(-1);
-  const outcome = queryClient.getQueryData<Resolution>(resolutionOf(earlier))?.outcome;
+  const { amountCents, recipient } = intent;
+  const fingerprint = fingerprintOf('payment', intent);
 
-  // "This was not sent" would be read as the outcome of the new try.
-  if (earlier && outcome && outcome !== 'done') await markAnswered(vault, earlier);
+  for (const earlier of vault.store.getState().unanswered) {
+    const outcome = queryClient.getQueryData<Resolution>(resolutionOf(earlier))?.outcome;
+    const isSame = earlier.fingerprint === fingerprint;
+    const readsTheSame = earlier.amountCents === amountCents && earlier.recipient === recipient;
 
-  if (earlier && !outcome) {
-    try {
-      return await sendUnderKey(session, earlier, send);
-    } catch (error) {
-      if (!(error instanceof Refusal && error.code.startsWith('idempotency_key_'))) throw error;
+    if (isSame && outcome === 'done') return { unanswered: earlier, wasSentBefore: true };
+
+    // "This was not sent" would be read as the outcome of the new try.
+    if (readsTheSame && outcome && outcome !== 'done') await markAnswered(vault, earlier);
+
+    if (isSame && !outcome) {
+      try {
+        return await sendUnderKey(session, earlier, send);
+      } catch (error) {
+        if (!(error instanceof Refusal && error.code === 'idempotency_key_voided')) throw error;
+      }
     }
   }
 
-  return sendUnderKey(session, { ...summary, idempotencyKey: newKey() }, send);
+  return sendUnderKey(
+    session,
+    { amountCents, recipient, fingerprint, idempotencyKey: newKey() },
+    send,
+  );
 }
 
 /** The key is saved first, so that neither a lost reply nor a killed app can hide a payment. */
@@ -76,8 +86,7 @@ async function sendUnderKey(
     if (!(error instanceof Refusal)) return { unanswered };
     if (isRepeat && REFUSED_UNSEEN.includes(error.code)) return { unanswered };
 
-    // A reused key belongs to another payment, whose outcome is still to be told.
-    if (error.code !== 'idempotency_key_reused') await markAnswered(vault, unanswered);
+    await markAnswered(vault, unanswered);
     throw error;
   } finally {
     stopAttending();
@@ -88,8 +97,11 @@ export function sendMove(
   session: Session,
   { from, to, amountCents }: { from: Pot; to: Pot; amountCents: number },
 ): Promise<Sent> {
-  return sendOnce(session, { amountCents, recipient: to.name }, (idempotencyKey) =>
-    session.api.move({ fromPotId: from.id, toPotId: to.id, amountCents, idempotencyKey }),
+  return sendOnce(
+    session,
+    { amountCents, recipient: to.name, details: [from.id, to.id] },
+    (idempotencyKey) =>
+      session.api.move({ fromPotId: from.id, toPotId: to.id, amountCents, idempotencyKey }),
   );
 }
 

@@ -31,6 +31,10 @@ export const en = {
     text: 'We got no answer, so this may or may not have gone through. Do not send it again: we will tell you as soon as we know.',
     wait: 'Do not send it again.',
   },
+  sentBefore: {
+    title: 'You had already sent this',
+    text: 'It was not sent a second time. If you do want that, send it once more.',
+  },
   notSent: 'This was not sent',
   understood: 'OK',
   backTo: 'Back to {{name}}',
@@ -66,6 +70,10 @@ export const nl: Translation<typeof en> = {
     title: 'We zoeken uit wat er gebeurd is',
     text: 'We kregen geen antwoord, dus we weten nog niet of het gelukt is. Verstuur het niet opnieuw: je ziet de uitkomst zodra we die weten.',
     wait: 'Verstuur het niet opnieuw.',
+  },
+  sentBefore: {
+    title: 'Je had dit al verstuurd',
+    text: 'Het is niet nog een keer verstuurd. Wil je dat wel, verstuur het dan opnieuw.',
   },
   notSent: 'Dit is niet verstuurd',
   understood: 'Oké',

@@ -58,8 +58,15 @@ function ChangeForm({
 
   const { send, isBusy, refusal } = useSend(
     (newPotId: string) =>
-      sendOnce(session, { amountCents, recipient: payer.name }, (idempotencyKey) =>
-        session.api.changePayingPot({ transactionId: payment.id, potId: newPotId, idempotencyKey }),
+      sendOnce(
+        session,
+        { amountCents, recipient: payer.name, details: [payment.id, newPotId] },
+        (idempotencyKey) =>
+          session.api.changePayingPot({
+            transactionId: payment.id,
+            potId: newPotId,
+            idempotencyKey,
+          }),
       ),
     leave,
   );

@@ -42,8 +42,10 @@ export function ReviewTransferScreen({
 
   const { send, isBusy, refusal } = useSend(
     (key: SigningKey) =>
-      sendOnce(session, { amountCents, recipient: payeeName }, (idempotencyKey) =>
-        session.api.transfer({ ...transfer, idempotencyKey }, key),
+      sendOnce(
+        session,
+        { amountCents, recipient: payeeName, details: transfer },
+        (idempotencyKey) => session.api.transfer({ ...transfer, idempotencyKey }, key),
       ),
     (sent) => navigation.dispatch(endFlowWith('PaymentResult', sent)),
   );
