@@ -121,3 +121,13 @@ test('what a customer typed stays text, on pages that may run no script', async 
     );
   }
 });
+
+test('signing out without a session leaves no record behind', async ({ bank }) => {
+  const records = () => bank.db.selectFrom('sentForms').select('id').execute();
+  const before = await records();
+
+  const { path } = await new TestOperator(bank).submit('/admin/sign-in', {}, '/admin/sign-out');
+
+  expect(path).toBe('/admin/sign-in');
+  expect(await records()).toHaveLength(before.length);
+});

@@ -16,6 +16,13 @@ const WAIT_FOR_ANSWER = {
 
 class Unanswered extends Error {}
 
+const withoutEffect = new WeakSet<FastifyRequest>();
+
+/** Keeps no record of a form that did nothing, or a stranger could send it without end. */
+export function hadNoEffect(request: FastifyRequest): void {
+  withoutEffect.add(request);
+}
+
 /**
  * Makes every form of this plugin act once. The same form from the same browser, after a double click
  * or a lost reply, reaches no route and gets the first one's answer.
@@ -43,7 +50,7 @@ export function answerRepeats(http: FastifyInstance, bank: Bank): void {
     const form = claims.get(request);
     if (!form) return done();
 
-    void settle(form, answerOf(reply, body))
+    void (withoutEffect.has(request) ? form.release() : settle(form, answerOf(reply, body)))
       .catch((err: unknown) => request.log.error({ err }, 'the answer to a form was not saved'))
       .then(() => done());
   });

@@ -4,7 +4,7 @@ import { z } from 'zod';
 import type { Bank } from '../bank/bank.ts';
 import { isOpenInvitation } from '../identity/operators/invitations.ts';
 import { findPasswordReset, startPasswordReset } from '../identity/operators/password-resets.ts';
-import { endSession } from '../identity/operators/sessions.ts';
+import { endSession, operatorOfSession } from '../identity/operators/sessions.ts';
 import {
   confirmOperator,
   startJoining,
@@ -21,6 +21,7 @@ import {
   sessionToken,
   signIn,
 } from './pages/session.ts';
+import { hadNoEffect } from './repeats.ts';
 import { codePage, joinPage, newPasswordPage, signInPage } from './sign-in-pages.ts';
 
 const credentials = z.object({ email: ruled(parseEmail), password: ruled(parsePassword) });
@@ -90,6 +91,7 @@ export async function signInRoutes(http: FastifyInstance, { bank }: { bank: Bank
   });
 
   http.post('/sign-out', async (request, reply) => {
+    if (!(await operatorOfSession(bank, sessionToken(request)))) hadNoEffect(request);
     await endSession(bank, sessionToken(request));
 
     return reply

@@ -181,3 +181,15 @@ test('an applicant uploads at most twenty photos an hour', async ({ bank }) => {
 
   expect(await ending(api.uploadPhoto({ kind: 'selfie', photo }))).toBe('too_many_attempts');
 });
+
+test('a known phone cannot have passwords judged without end', async ({ bank, anna }) => {
+  const hers = new TestInstallation();
+  await hers.logIn(bank, anna);
+  const recover = () =>
+    bank.api.recoverPassword(hers.asks({ email: anna.email, password: '1234567890' }));
+
+  expect(await endings(times(61, recover))).toEqual([
+    ...times(60, () => 'password_too_common'),
+    'too_many_attempts',
+  ]);
+});

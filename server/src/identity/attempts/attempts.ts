@@ -21,6 +21,7 @@ const ALLOWANCES = {
   codesToAddress: hourly(10, 'too_many_codes'),
   recoveries: { times: 10, perMs: DAY_MS, refusal: 'too_many_recoveries' },
   codesFromNetwork: hourly(60),
+  codesFromKnownDevice: hourly(60),
   codesFromLogin: hourly(10),
 
   wrongPasswordsForAddressFromNetwork: hourly(10),
@@ -48,9 +49,9 @@ export function passwordCharges({ network, knownDeviceId }: Visitor, email: stri
   };
 }
 
-/** A known device does not share its network's codes. Its own are counted as they are mailed. */
+/** A known device does not share its network's codes. */
 export function codeRequestCharges({ network, knownDeviceId }: Visitor): Charges {
-  return knownDeviceId ? {} : { codesFromNetwork: network };
+  return knownDeviceId ? { codesFromKnownDevice: knownDeviceId } : { codesFromNetwork: network };
 }
 
 export interface Attempt {

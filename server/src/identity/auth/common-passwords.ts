@@ -9,5 +9,8 @@ const zxcvbn = new ZxcvbnFactory({ dictionary, graphs: adjacencyGraphs, maxLengt
 
 /** A listed password, a keyboard pattern or the owner's address, or a small change to one. */
 export function isCommonPassword(password: string, email: string): boolean {
-  return zxcvbn.check(password, ['pots', email, ...email.split('@')]).score < LOWEST_SCORE;
+  // zxcvbn counts the year in "Welkom2027!" as strength, but every guesser tries that.
+  const withoutYear = password.replace(/(?:19|20)\d\d[!?.]?$/u, '');
+
+  return zxcvbn.check(withoutYear, ['pots', email, ...email.split('@')]).score < LOWEST_SCORE;
 }

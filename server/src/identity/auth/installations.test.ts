@@ -69,6 +69,21 @@ test('logging in again neither shortens nor lengthens the wait of a new phone', 
   expect(await thisPhone(await installation.logIn(bank, anna))).toMatchObject({ newUntil });
 });
 
+test('the wait stands still while a new phone is signed out, and so unseen', async ({
+  bank,
+  anna,
+}) => {
+  const installation = new TestInstallation();
+  const first = await installation.logIn(bank, anna);
+  await bank.advanceBy(HOUR_MS);
+  await logOut(first);
+
+  await bank.advanceBy(10 * HOUR_MS);
+
+  const newUntil = new Date(Date.parse(bank.now()) + 3 * HOUR_MS).toISOString();
+  expect(await thisPhone(await installation.logIn(bank, anna))).toMatchObject({ newUntil });
+});
+
 test('a thief who has her phone revoked is new, while she is told and keeps her age', async ({
   bank,
   anna,

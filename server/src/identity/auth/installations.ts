@@ -7,7 +7,7 @@ import {
   type ProofSubject,
 } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
-import { after, HOUR_MS } from '../../platform/clock.ts';
+import { after, HOUR_MS, type Clock } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import type { Visitor } from '../../platform/http/visitor.ts';
@@ -58,7 +58,7 @@ export async function findOrAddInstallation(
     .where('authUid', '=', authUid)
     .where('publicKey', '=', publicKey)
     .executeTakeFirst();
-  if (known) return { ...known, isKnown: true };
+  if (known) return { ...(await resumeWait(clock, transaction, known)), isKnown: true };
 
   const hasAccount = await findAccountId(transaction, authUid);
   const newUntil = hasAccount ? after(clock.now(), limits.newPhoneHours * HOUR_MS) : null;
@@ -67,4 +67,27 @@ export async function findOrAddInstallation(
   await transaction.insertInto('installations').values(installation).execute();
 
   return { ...installation, isKnown: false };
+}
+
+/** The wait runs only while the phone is signed in, where the owner can see it and sign it out. */
+async function resumeWait(
+  clock: Clock,
+  transaction: Database,
+  installation: Installation,
+): Promise<Installation> {
+  const { id, newUntil } = installation;
+
+  const lastSession = await transaction
+    .selectFrom('phones')
+    .select('revokedAt')
+    .where('installationId', '=', id)
+    .orderBy('revokedAt', (order) => order.desc().nullsFirst())
+    .executeTakeFirst();
+  const signedOutAt = lastSession?.revokedAt;
+  if (!newUntil || !signedOutAt || signedOutAt >= newUntil) return installation;
+
+  const resumed = { newUntil: after(clock.now(), newUntil.getTime() - signedOutAt.getTime()) };
+  await transaction.updateTable('installations').set(resumed).where('id', '=', id).execute();
+
+  return { ...installation, ...resumed };
 }

@@ -15,6 +15,8 @@ test.for([
   'P@ssw0rd123',
   'wachtwoord123',
   'Welkom12345',
+  'Welkom2024!',
+  'Zomer2026!',
   'potspotspots',
   'anna.devries',
   address,
