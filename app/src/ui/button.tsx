@@ -129,7 +129,13 @@ const pill = {
 
 const styles = StyleSheet.create({
   button: { ...pill, gap: 8, minHeight: 54, paddingHorizontal: size.margin, paddingVertical: 8 },
-  compact: { flexGrow: 1, gap: 6, minHeight: size.touch, paddingHorizontal: size.gap },
+  compact: {
+    flexGrow: 1,
+    maxWidth: '100%',
+    gap: 6,
+    minHeight: size.touch,
+    paddingHorizontal: size.gap,
+  },
   label: { flexShrink: 1 },
   centre: { alignItems: 'center', justifyContent: 'center' },
   disc: { width: 40, height: 40, borderRadius: 20 },
