@@ -1,10 +1,10 @@
 import type { Day } from '@pots/contract';
-import { v7 as newId } from 'uuid';
 import { fromBankTime } from '../platform/calendar.ts';
 import { defineUpdate } from '../platform/database/bulk-write.ts';
 import { addEffects, type Draft } from './draft.ts';
 import { refusalOfRepeat, saveKeyResult } from './idempotency.ts';
 import { accountAfter, type DecisionContext, type Outcome } from './operation.ts';
+import { newOrderedId as newId } from './ordered-id.ts';
 import type { LoadedOperation } from './read-batch.ts';
 
 type Time = Pick<DecisionContext, 'now' | 'today'>;
