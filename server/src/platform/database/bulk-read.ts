@@ -1,14 +1,8 @@
 import type { Columns, Connection } from './columns.ts';
-import { groupByPart, newPartId, statementsOf, type Part } from './statement-parts.ts';
-
-interface ReadPart extends Part {
-  sql(parameter: string): string;
-}
+import { definePart, groupByPart, statementsOf, type Item } from './statement-parts.ts';
 
 /** One value to look up. `readAll` answers any number of these, of any kind, with one statement. */
-export interface Lookup<Value> {
-  part: ReadPart;
-  wanted: object;
+export interface Lookup<Value> extends Item {
   /** Only for the type checker. */
   readonly value?: Value;
 }
@@ -21,17 +15,15 @@ export function defineLookup<Wanted extends object, Value>(
   columns: Columns<Wanted>,
   query: string,
 ): (wanted: Wanted) => Lookup<Value> {
-  const fields = Object.entries<string>(columns).map(([field, type]) => `"${field}" ${type}`);
+  const fields = Object.keys(columns).map((field) => `"${field}"`);
 
-  const part: ReadPart = {
-    id: newPartId(),
-    sql: (parameter) => `to_json(array(
+  return definePart(
+    columns,
+    (arrays) => `array(
       select (${query})
-      from rows from (json_to_recordset(${parameter}) as (${fields.join()})) with ordinality as wanted
-      order by ordinality))`,
-  };
-
-  return (wanted) => ({ part, wanted });
+      from unnest(${arrays.join()}) with ordinality as wanted (${fields.join()})
+      order by ordinality)`,
+  );
 }
 
 /** The row that `select` finds, or null. */
@@ -44,23 +36,19 @@ export function allRows(select: string): string {
 }
 
 // One JSON value takes far less time to read than rows of columns.
-const statementOf = statementsOf<ReadPart>('read', (parts) => {
-  const arrays = parts.map((part, index) => part.sql(`$${index + 1}`));
-
-  return `select json_build_array(${arrays.join()}) as found`;
-});
+const statementOf = statementsOf(
+  'read',
+  (parts) => `select json_build_array(${parts.join()}) as found`,
+);
 
 /** Sends its statement at once, so that statements started together share a round trip. */
 export async function readAll<Value>(
   connection: Connection,
   lookups: Lookup<Value>[],
 ): Promise<Value[]> {
-  const groups = groupByPart(lookups.map(({ part, wanted }, index) => ({ part, wanted, index })));
+  const groups = groupByPart(lookups.map(({ part, row }, index) => ({ part, row, index })));
 
-  const { rows } = await connection.query({
-    ...statementOf(groups.map(([part]) => part)),
-    values: groups.map(([, items]) => JSON.stringify(items.map(({ wanted }) => wanted))),
-  });
+  const { rows } = await connection.query(statementOf(groups));
   const [{ found }] = rows as [{ found: Value[][] }];
 
   const values: Value[] = [];

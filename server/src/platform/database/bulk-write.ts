@@ -1,26 +1,11 @@
 import { columnName, type Columns, type Connection } from './columns.ts';
-import { groupByPart, newPartId, statementsOf, type Part } from './statement-parts.ts';
+import { definePart, groupByPart, statementsOf, type Item } from './statement-parts.ts';
 
-/** It gets an array for each column and joins no table, so it has only one possible plan. */
-interface WritePart extends Part {
-  columns: [field: string, type: string][];
-  sql(arrays: string[]): string;
-}
-
-/** A change to one row. `writeAll` makes any number of these, of any kind, with one statement. */
-export interface Write {
-  part: WritePart;
-  row: object;
-}
-
-function defineWrite(
-  columns: Record<string, string>,
-  sql: WritePart['sql'],
-): (row: object) => Write {
-  const part = { id: newPartId(), columns: Object.entries(columns), sql };
-
-  return (row) => ({ part, row });
-}
+/**
+ * A change to one row. `writeAll` makes any number of these, of any kind, with one statement.
+ * No write joins a table, so each has only one possible plan.
+ */
+export type Write = Item;
 
 /** With a `key`, a row that is already there under it is replaced. */
 export function defineInsert<Row extends object>(
@@ -35,7 +20,7 @@ export function defineInsert<Row extends object>(
     .map((name) => `${name} = excluded.${name}`);
   const onConflict = key ? `on conflict (${keyNames.join()}) do update set ${updates.join()}` : '';
 
-  return defineWrite(
+  return definePart(
     columns,
     (arrays) => `
       insert into ${table} (${names.join()})
@@ -47,7 +32,7 @@ export function defineUpdate<Changes extends object>(
   table: string,
   columns: Columns<Changes>,
 ): (row: Changes & { id: string }) => Write {
-  return defineWrite(
+  return definePart(
     { id: 'uuid', ...columns },
     ([ids, ...arrays]) => `
       update ${table} set (${Object.keys(columns).map(columnName).join()}) = (
@@ -58,42 +43,16 @@ export function defineUpdate<Changes extends object>(
 }
 
 export function defineDelete(table: string): (row: { id: string }) => Write {
-  return defineWrite({ id: 'uuid' }, ([ids]) => `delete from ${table} where id = any(${ids})`);
+  return definePart({ id: 'uuid' }, ([ids]) => `delete from ${table} where id = any(${ids})`);
 }
 
-const statementOf = statementsOf<WritePart>('write', (parts) => {
-  let parameters = 0;
-
-  const steps = parts.map((part) => {
-    const arrays = part.columns.map(([, type]) => `$${(parameters += 1)}::${type}[]`);
-    return `part_${part.id} as (${part.sql(arrays)})`;
-  });
+const statementOf = statementsOf('write', (parts) => {
+  const steps = parts.map((part, index) => `part_${index} as (${part})`);
 
   return steps.length > 0 ? `with ${steps.join()} select` : 'select';
 });
 
 /** No two of the writes may change the same row. */
 export async function writeAll(connection: Connection, writes: Write[]): Promise<void> {
-  const groups = groupByPart(writes);
-
-  await connection.query({
-    ...statementOf(groups.map(([part]) => part)),
-    values: groups.flatMap(([{ columns }, ofPart]) =>
-      columns.map(([field, type]) =>
-        asArray(
-          ofPart.map(({ row }) => (row as Record<string, unknown>)[field]),
-          type,
-        ),
-      ),
-    ),
-  });
-}
-
-type Scalar = string | number | boolean | null;
-
-/** pg would look for something to escape in each value, and only text and JSON can have that. */
-function asArray(values: unknown[], type: string): unknown {
-  if (type === 'text' || type === 'jsonb') return values;
-
-  return `{${(values as Scalar[]).map((value) => value ?? 'null').join()}}`;
+  await connection.query(statementOf(groupByPart(writes)));
 }

@@ -1,9 +1,16 @@
 /** The PostgreSQL type of every field of a row. A field that is left out does not compile. */
 export type Columns<Row> = { [Field in keyof Row]-?: string };
 
-/** All that a bulk statement needs of a connection. One with a name is prepared once. */
+/** It is prepared once for each connection, under its name. */
+export interface Statement {
+  name: string;
+  text: string;
+  values: unknown[];
+}
+
+/** All that a bulk statement needs of a connection. */
 export interface Connection {
-  query(statement: { name: string; text: string; values: unknown[] }): Promise<{ rows: unknown[] }>;
+  query(statement: Statement): Promise<{ rows: unknown[] }>;
 }
 
 export function columnName(field: string): string {
