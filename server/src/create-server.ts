@@ -1,4 +1,5 @@
 import type { FastifyInstance } from 'fastify';
+import { collectDefaultMetrics } from 'prom-client';
 import { apiRoutes } from './api/api-routes.ts';
 import { backOffice } from './back-office/back-office.ts';
 import { openBank, type Bank, type BankParts } from './bank/bank.ts';
@@ -6,6 +7,7 @@ import { features, listeners, runTask, taskNames } from './features.ts';
 import type { TokenVerifier } from './platform/access-tokens.ts';
 import { boundRequests } from './platform/http/bound-requests.ts';
 import { createHttp } from './platform/http/create-http.ts';
+import { createRequestMetrics } from './platform/http/request-metrics.ts';
 import { healthRoutes } from './reporting/monitoring/health.ts';
 import { openMonitoring } from './reporting/monitoring/monitoring.ts';
 
@@ -32,24 +34,37 @@ export async function createServer(parts: ServerParts): Promise<Server> {
   const bank = await openBank(parts, { taskNames, subscriptions: listeners });
   const { tokenVerifier } = parts;
 
-  const monitoring = openMonitoring(bank);
   const stop = new AbortController();
+  const stopping = stop.signal;
 
-  const http = await createHttp(bank, { metrics: monitoring.requests, stopping: stop.signal });
-  await http.register(healthRoutes, { pool: monitoring.pool, stopping: stop.signal });
+  const metrics = createRequestMetrics(bank.metrics);
+  const monitoring = openMonitoring(bank, () => bank.metrics.metrics());
+  // Its observers cannot be stopped, so they start only where someone can read them.
+  monitoring.http.addHook('onListen', async () =>
+    collectDefaultMetrics({ register: bank.metrics }),
+  );
 
-  await http.register(async (bounded) => {
-    boundRequests(bounded, {
-      maxRequests: bank.settings.maxRequests,
-      onRefusal: () => monitoring.requests.countOverload('Too many requests at once'),
-    });
-
-    await bounded.register(apiRoutes, { bank, features, tokenVerifier });
-    for (const { callbacks } of features) {
-      if (callbacks) await bounded.register(callbacks, { bank });
-    }
-    await bounded.register(backOffice, { bank, prefix: '/admin' });
+  const http = await createHttp(bank, { metrics, stopping });
+  await http.register(healthRoutes, {
+    pool: monitoring.pool,
+    servingPools: bank.servingPools,
+    stopping,
   });
+
+  /** No other routes can take the capacity of these. */
+  async function withOwnCapacity(addRoutes: (to: FastifyInstance) => unknown): Promise<void> {
+    await http.register(async (bounded) => {
+      boundRequests(bounded, bank.settings.maxRequests);
+      await addRoutes(bounded);
+    });
+  }
+
+  await withOwnCapacity((to) => to.register(apiRoutes, { bank, features, tokenVerifier }));
+  await withOwnCapacity((to) => to.register(backOffice, { bank, prefix: '/admin' }));
+  for (const { callbacks } of features) {
+    const options = { bank: { ...bank, db: bank.callbackDb } };
+    if (callbacks) await withOwnCapacity((to) => to.register(callbacks, options));
+  }
   await http.ready();
 
   return {

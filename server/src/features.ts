@@ -23,7 +23,7 @@ import { recoveryFeature } from './identity/recovery/feature.ts';
 import { securityFeature } from './identity/security/feature.ts';
 import { DELIVER_EVENTS } from './ledger/events.ts';
 import { noteFailures } from './platform/jobs/failures.ts';
-import { SEND_MAIL, sendQueuedMail } from './platform/mail/outbox.ts';
+import { SEND_BULK_MAIL, SEND_MAIL, sendQueuedMail } from './platform/mail/outbox.ts';
 import { activityFeature } from './reporting/activity/feature.ts';
 import { crashesFeature } from './reporting/crashes/feature.ts';
 import { overviewFeature } from './reporting/overview/feature.ts';
@@ -77,6 +77,7 @@ const tasks = new Map([
   ...features.flatMap((feature) => Object.entries(feature.tasks ?? {})),
   [DELIVER_EVENTS, (worker: Worker): Promise<void> => deliverEvents(worker, listeners)],
   [SEND_MAIL, sendQueuedMail],
+  [SEND_BULK_MAIL, sendQueuedMail],
 ]);
 
 export const taskNames = [...tasks.keys()];

@@ -7,7 +7,7 @@ import {
   type Language,
 } from '@pots/contract';
 import type { Clock } from '@pots/server/platform/clock.ts';
-import type { Database } from '@pots/server/platform/database/database.ts';
+import { openDatabase, type Database } from '@pots/server/platform/database/database.ts';
 import type { Authorisation, Charge } from '../stand-ins/card-network.ts';
 import { temporaryDatabase } from './databases.ts';
 import { randomSecrets } from './local-settings.ts';
@@ -35,6 +35,7 @@ type Details = Partial<Input<'submitIdentity'>>;
  * stands still and no worker runs, so nothing happens until a test says so.
  */
 export interface TestBank extends World {
+  /** Connections of the test's own, with the long deadlines. */
   db: Database;
   /** A client that is not signed in. */
   api: Client;
@@ -104,6 +105,8 @@ export async function startTestBank({
     env: {
       ...randomSecrets(),
       LOG_LEVEL: process.env.LOG_LEVEL ?? 'error',
+      // A slow machine must not turn an approval into a decline.
+      CARD_TIMEOUT_SECONDS: '10',
       ...(url && { PUBLIC_URL: url }),
       ...env,
     },
@@ -111,12 +114,12 @@ export async function startTestBank({
     ...options,
   });
   started.defer(world.stop);
+  const db = started.use(openDatabase(database.url, world.server.bank.log, { max: 4 }));
   const running = started.move();
 
   if (url) world.url = url;
 
   const api = createClient(world.url);
-  // A slow machine must not turn an approval into a decline.
   world.cardNetwork.patienceMs = Infinity;
 
   async function confirmPhone(
@@ -130,7 +133,7 @@ export async function startTestBank({
 
   const bank: TestBank = {
     ...world,
-    db: world.server.bank.db,
+    db,
     api,
 
     async registeredCustomer({ language } = {}) {

@@ -27,6 +27,7 @@ import type { TokenSubject, TokenVerifier } from '../platform/access-tokens.ts';
 import { createFileQueue, type FileQueue } from '../platform/http/file-queue.ts';
 import { checked, faultyField } from '../platform/http/problems.ts';
 import { sendFile, type OutgoingFile } from '../platform/http/send-file.ts';
+import { shareFairly } from '../platform/http/share-fairly.ts';
 import { visitorOf, type Visitor } from '../platform/http/visitor.ts';
 import { requireAppVersion } from './app-version.ts';
 import { createUploadGate, UPLOAD_TYPE } from './upload-gate.ts';
@@ -51,10 +52,14 @@ interface ApiRequest {
 
 /** Serves the contract's endpoint table. */
 export async function apiRoutes(http: FastifyInstance, api: Api): Promise<void> {
-  const { minAppVersion } = api.bank.settings;
+  const { minAppVersion, maxRequests } = api.bank.settings;
   if (minAppVersion) http.addHook('onRequest', requireAppVersion(minAppVersion));
 
   http.decorateRequest('subject');
+  shareFairly(http, {
+    maxWaiting: maxRequests,
+    customerOf: (request) => request.getDecorator<TokenSubject | undefined>('subject')?.authUid,
+  });
   http.addContentTypeParser(UPLOAD_TYPE, { parseAs: 'buffer' }, (_, body, done) =>
     done(null, body),
   );

@@ -6,6 +6,7 @@ import { Refusal } from '@pots/contract';
 import type { FastifyError, FastifyInstance, FastifyReply, FastifyRequest } from 'fastify';
 import { html } from 'hono/html';
 import type { Bank } from '../bank/bank.ts';
+import { shareFairly } from '../platform/http/share-fairly.ts';
 import { asOverload } from '../platform/overloaded.ts';
 import { assets } from './assets.ts';
 import { sendPage } from './pages/page.ts';
@@ -52,6 +53,7 @@ export async function backOffice(http: FastifyInstance, { bank }: { bank: Bank }
   });
   await http.register(formBody);
   await http.register(cookie);
+  shareFairly(http, { maxWaiting: bank.settings.maxRequests });
   // First, because signing in or out changes the session that a repeat's CSRF token was made for.
   answerRepeats(http, bank);
   await protectFromForgery(http, bank);
@@ -63,7 +65,7 @@ export async function backOffice(http: FastifyInstance, { bank }: { bank: Bank }
   await http.register(assets);
   await http.register(signInRoutes, { bank });
   await http.register(async (signedIn) => {
-    signedIn.addHook('onRequest', (request, reply) => requireOperator(bank, request, reply));
+    signedIn.addHook('preValidation', (request, reply) => requireOperator(bank, request, reply));
 
     signedIn.get('/', (_request, reply) => reply.redirect('/admin/identity'));
     for (const section of SECTIONS) section(routesOn(signedIn, bank));
@@ -102,9 +104,10 @@ function sendErrorPage(
     );
   }
 
-  if (asOverload(error)) {
+  const overload = asOverload(error);
+  if (overload) {
     return sendNotice(
-      reply.status(503).header('retry-after', 1),
+      reply.status(overload.status).header('retry-after', 1),
       'Too busy',
       'Try again in a moment.',
     );

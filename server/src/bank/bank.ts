@@ -5,8 +5,14 @@ import type { Subscription } from '../ledger/events.ts';
 import { openLedger, type Ledger } from '../ledger/ledger.ts';
 import { createAccessTokenSigner, type AccessTokenSigner } from '../platform/access-tokens.ts';
 import type { Clock } from '../platform/clock.ts';
-import { openDatabase, type Database } from '../platform/database/database.ts';
+import {
+  databaseOn,
+  openDatabase,
+  openPool,
+  type Database,
+} from '../platform/database/database.ts';
 import { openKeyedPool } from '../platform/database/keyed-pool.ts';
+import { openLocks, type Locks } from '../platform/database/locks.ts';
 import { openJobs, type Jobs } from '../platform/jobs/jobs.ts';
 import { createLog } from '../platform/log.ts';
 import { createMailer, type Mailer } from '../platform/mail/mailer.ts';
@@ -23,8 +29,15 @@ export interface BankParts {
 /** The server's shared services. Features are plain functions that take this as their first argument. */
 export interface Bank extends Required<BankParts>, AsyncDisposable {
   db: Database;
+  /** What `db` is for providers' callbacks, so that nothing else can take their connections. */
+  callbackDb: Database;
+  /** For work that goes through the whole bank, and so needs more than the usual deadline. */
+  slowDb: Database;
   /** A pool of its own for finding the caller, so that no request waits behind slow queries. */
   lookups: Pool;
+  /** Those that customers wait for, which `/ready` watches. */
+  servingPools: Pool[];
+  locks: Locks;
   ledger: Ledger;
   jobs: Jobs;
   mailer: Mailer;
@@ -39,10 +52,16 @@ export async function openBank(
 ): Promise<Bank> {
   const { settings, clock, providers, log = createLog(settings.logLevel) } = parts;
 
-  const jobs = await openJobs(settings.databaseUrl, log, taskNames);
-  const db = openDatabase(settings.databaseUrl, log);
-  const lookups = openKeyedPool(settings.databaseUrl, log, { name: 'pots-lookups', max: 2 });
-  const ledger = openLedger(settings.databaseUrl, { clock, jobs, log, subscriptions });
+  const url = settings.databaseUrl;
+
+  // The manual states how many connections these come to.
+  const jobs = await openJobs(url, log, taskNames);
+  const general = openPool(url, log, { max: 7 });
+  const callbacks = openPool(url, log, { max: 3 });
+  const slowDb = openDatabase(url, log, { max: 2 });
+  const lookups = openKeyedPool(url, log, { name: 'pots-lookups', max: 2 });
+  const locks = openLocks(url, log);
+  const ledger = openLedger(url, { clock, jobs, log, subscriptions });
   const mailer = createMailer(settings);
 
   return {
@@ -50,8 +69,12 @@ export async function openBank(
     clock,
     providers,
     log,
-    db,
+    db: databaseOn(general),
+    callbackDb: databaseOn(callbacks),
+    slowDb,
     lookups,
+    servingPools: [general, lookups, ledger.pool],
+    locks,
     ledger,
     jobs,
     mailer,
@@ -61,8 +84,9 @@ export async function openBank(
     async [Symbol.asyncDispose]() {
       await jobs.stop();
       await ledger.close();
-      await lookups.end();
-      await db.destroy();
+      await Promise.all([general, callbacks, lookups].map((pool) => pool.end()));
+      await slowDb.destroy();
+      await locks.close();
       mailer.close();
     },
   };

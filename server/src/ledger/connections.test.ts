@@ -18,7 +18,7 @@ test('the ledger keeps its name and settings, whatever DATABASE_URL asks for', a
 
   await sql`
     alter table entries add written_with text[] default array[
-      current_setting('application_name'), current_setting('work_mem'), current_setting('lock_timeout')
+      current_setting('application_name'), current_setting('work_mem'), current_setting('statement_timeout')
     ]`.execute(bank.db);
   await ledger.submit((await anna.overview()).accountId, gift());
 

@@ -6,7 +6,7 @@ import type { SubmittedOperation, WhenLocked } from './read-batch.ts';
 
 export const CONCURRENT_BATCHES = 3;
 /** Operations that may be waiting for another transaction's lock, or being retried, at one time. */
-export const CONCURRENT_RETRIES = 4;
+export const CONCURRENT_RETRIES = 3;
 // A larger batch leaves the server idle while PostgreSQL writes it.
 const BATCH_SIZE = 50;
 const MANY_ACCOUNTS = 25;

@@ -1,3 +1,4 @@
+import type { Pool } from 'pg';
 import type { Logger } from 'pino';
 import type { Clock } from '../platform/clock.ts';
 import { openKeyedPool } from '../platform/database/keyed-pool.ts';
@@ -13,6 +14,8 @@ export interface Ledger {
     accountId: string,
     operation: Operation<Payment>,
   ): Promise<Outcome<Payment>>;
+  /** Only for monitoring. */
+  pool: Pool;
   close(): Promise<void>;
 }
 
@@ -35,6 +38,7 @@ export function openLedger(
   return {
     submit: <Payment extends { id: string }>(accountId: string, operation: Operation<Payment>) =>
       queue.submit({ accountId, operation }) as Promise<Outcome<Payment>>,
+    pool,
     close: () => pool.end(),
   };
 }

@@ -1,9 +1,10 @@
 import { limits } from '@pots/contract';
 import { sql } from 'kysely';
-import type { Bank } from '../bank/bank.ts';
 import type { Worker } from '../bank/feature.ts';
+import { anyOf, batched } from '../platform/database/batched.ts';
+import type { Database } from '../platform/database/database.ts';
 import { fullNameInSql } from '../platform/database/full-name.ts';
-import { attemptEach, takeDueRows } from '../platform/jobs/due-work.ts';
+import { forEachDueRow } from '../platform/jobs/due-work.ts';
 
 export interface DuePayment {
   id: string;
@@ -17,6 +18,7 @@ export interface DuePayment {
   reference: string | null;
   /** The iDEAL request that it pays. */
   requestId: string | null;
+  cardPaymentId: string | null;
 }
 
 /** Handles the pending payments that are due for a task. Each comes back until it has ended. */
@@ -24,15 +26,16 @@ export async function forEachDuePayment(
   worker: Worker,
   handle: (payment: DuePayment) => Promise<unknown>,
 ): Promise<void> {
-  for await (const due of takeDueRows(worker, 'pendingPayments', sql`task = ${worker.task}`)) {
-    const ids = due.map(({ id }) => id);
+  const rows = { table: 'pendingPayments', filter: sql<boolean>`task = ${worker.task}` } as const;
 
-    await attemptEach(worker, await loadPendingPayments(worker, ids), handle);
-  }
+  await forEachDueRow(worker, rows, async ({ id }) => {
+    const payment = await findPendingPayment(worker.db, id);
+    if (payment) await handle(payment);
+  });
 }
 
-export function loadPendingPayments({ db }: Bank, ids: string[]): Promise<DuePayment[]> {
-  return db
+export const findPendingPayment = batched<Database, DuePayment>(async (db, ids) => {
+  const payments = await db
     .selectFrom('payments')
     .innerJoin('accounts', 'accounts.id', 'payments.accountId')
     .innerJoin('customers', 'customers.id', 'customerId')
@@ -47,8 +50,11 @@ export function loadPendingPayments({ db }: Bank, ids: string[]): Promise<DuePay
       'description',
       'reference',
       'requestId',
+      'cardPaymentId',
     ])
-    .where('payments.id', 'in', ids)
+    .where('payments.id', '=', anyOf(ids))
     .where('payments.state', '=', 'pending')
     .execute();
-}
+
+  return new Map(payments.map((payment) => [payment.id, payment]));
+});

@@ -1,3 +1,4 @@
+import { availableParallelism } from 'node:os';
 import { appVersionSchema } from '@pots/contract';
 import { z } from 'zod';
 import { SECOND_MS } from './clock.ts';
@@ -7,6 +8,9 @@ import { sharedSecrets, strongSecret } from './secrets.ts';
 function given(...secrets: (string | undefined)[]): string[] {
   return secrets.filter((secret) => secret !== undefined);
 }
+
+// Each keeps two cores busy, with its signatures and its garbage. Three fit in 100 connections.
+const SUITABLE_PROCESSES = Math.min(Math.ceil(availableParallelism() / 2), 3);
 
 const port = z.coerce.number().int().min(0).max(65_535);
 
@@ -34,6 +38,7 @@ const settingsSchema = z
     PORT: port.default(4000),
     METRICS_HOST: z.string().optional(),
     METRICS_PORT: port.optional(),
+    PROCESSES: z.coerce.number().int().min(1).max(64).default(SUITABLE_PROCESSES),
     MAX_REQUESTS: z.coerce.number().int().min(1).default(1000),
     STOP_DELAY_SECONDS: z.coerce.number().min(0).max(600).default(0),
     TRUSTED_PROXIES: commaSeparated.pipe(z.array(proxy)).default(['loopback', 'uniquelocal']),
@@ -57,6 +62,7 @@ const settingsSchema = z
     CARD_SECRET: strongSecret.optional(),
     CARD_SECRET_NEXT: strongSecret.optional(),
     CARD_SECRET_OLD: strongSecret.optional(),
+    CARD_TIMEOUT_SECONDS: z.coerce.number().positive().max(600).default(2),
     PROVIDERS_MODULE: z.string().optional(),
     LOG_LEVEL: z.enum(['silent', 'error', 'warn', 'info', 'debug']).default('info'),
   })
@@ -73,7 +79,8 @@ const settingsSchema = z
       env.METRICS_PORT === undefined
         ? undefined
         : { host: env.METRICS_HOST ?? '127.0.0.1', port: env.METRICS_PORT },
-    /** How many requests the server works on at one time. */
+    processes: env.PROCESSES,
+    /** What a process works on at one time: for the app, the back office and each provider apart. */
     maxRequests: env.MAX_REQUESTS,
     /** How long it goes on serving after it has said that it is stopping. */
     stopDelayMs: env.STOP_DELAY_SECONDS * SECOND_MS,
@@ -101,6 +108,8 @@ const settingsSchema = z
       clearing: given(env.CLEARING_SECRET, env.CLEARING_SECRET_NEXT, env.CLEARING_SECRET_OLD),
       card: given(env.CARD_SECRET, env.CARD_SECRET_NEXT, env.CARD_SECRET_OLD),
     },
+    /** How long the card processor waits for the answer to an authorisation. */
+    cardTimeoutMs: env.CARD_TIMEOUT_SECONDS * SECOND_MS,
     providersModule: env.PROVIDERS_MODULE,
     logLevel: env.LOG_LEVEL,
   }));

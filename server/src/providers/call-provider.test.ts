@@ -12,7 +12,7 @@ function stopTime() {
 test('a provider that keeps failing is tried three times, and only the kind of its error is kept', async () => {
   const call = vi.fn().mockRejectedValue(hiccup);
 
-  await expect(callProviderInRequest(call)).rejects.toThrow(
+  await expect(callProviderInRequest({}, call)).rejects.toThrow(
     /^The provider failed: Error ECONNRESET$/u,
   );
   expect(call).toHaveBeenCalledTimes(3);
@@ -25,7 +25,7 @@ test('all tries together get one time-out, after which none is made', async () =
       new Promise((_resolve, reject) => setTimeout(reject, 0.7 * PROVIDER_TIMEOUT_MS, hiccup)),
   );
 
-  const outcome = callProviderInRequest(call).catch(String);
+  const outcome = callProviderInRequest({}, call).catch(String);
   await vi.advanceTimersByTimeAsync(PROVIDER_TIMEOUT_MS);
 
   expect(await outcome).toContain('TimeoutError');
@@ -35,12 +35,14 @@ test('all tries together get one time-out, after which none is made', async () =
   expect(call).toHaveBeenCalledTimes(2);
 });
 
-test('only so many requests wait for a provider that hangs', async () => {
+test('only so many requests wait for a provider that hangs, and others are still asked', async () => {
   const answer = Promise.withResolvers<string>();
-  const ask = () => callProviderInRequest(() => answer.promise);
+  const provider = {};
+  const ask = () => callProviderInRequest(provider, () => answer.promise);
   const waiting = Promise.allSettled(times(2000, ask));
 
   await expect(ask()).rejects.toThrow('Too many wait');
+  expect(await callProviderInRequest({}, async () => 'another')).toBe('another');
 
   answer.resolve('at last');
   expect((await waiting)[0]).toMatchObject({ value: 'at last' });

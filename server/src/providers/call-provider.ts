@@ -9,12 +9,12 @@ export const PROVIDER_TIMEOUT_MS = 10 * SECOND_MS;
 
 const QUICK_RETRIES = { retries: 2, minTimeout: 100 };
 // So that a provider which hangs cannot fill the server with requests that wait for it.
-const WAITING_REQUESTS = 200;
+const WAITING_REQUESTS_PER_PROVIDER = 150;
 
 // Or p-timeout would capture a stack for every call, in case it needs one.
 const TIMED_OUT = new TimeoutError();
 
-let waitingRequests = 0;
+const budgets = new WeakMap<object, { waitingRequests: number }>();
 
 /** The last argument of every call to a provider. The signal aborts when we stop waiting. */
 export interface CallOptions {
@@ -43,18 +43,24 @@ export async function callProvider<Answer>(
 
 /** Up to three tries within the one time-out, for a call that someone is waiting for. */
 export async function callProviderInRequest<Answer>(
+  provider: object,
   call: Call<Answer>,
   timeoutMs?: number,
 ): Promise<Answer> {
-  if (waitingRequests >= WAITING_REQUESTS) throw new Overloaded('Too many wait for a provider');
+  const budget = budgets.get(provider) ?? { waitingRequests: 0 };
+  budgets.set(provider, budget);
+
+  if (budget.waitingRequests >= WAITING_REQUESTS_PER_PROVIDER) {
+    throw new Overloaded('Too many wait for a provider');
+  }
 
   const withRetries: Call<Answer> = ({ signal }) =>
     pRetry(() => call({ signal }), { ...QUICK_RETRIES, signal });
 
-  waitingRequests += 1;
+  budget.waitingRequests += 1;
   try {
     return await callProvider(withRetries, timeoutMs);
   } finally {
-    waitingRequests -= 1;
+    budget.waitingRequests -= 1;
   }
 }

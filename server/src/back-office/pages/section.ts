@@ -9,7 +9,7 @@ import { checked } from '../../platform/http/problems.ts';
 import { emptyForm, submitForm, type Form } from './forms.ts';
 import { sendPage, type Page } from './page.ts';
 import { hiddenField, notice } from './parts.ts';
-import { inTurn, versionOf } from './versions.ts';
+import { versionOf } from './versions.ts';
 
 /** One request by a signed-in operator. */
 export interface Visit {
@@ -80,7 +80,8 @@ export function routesOn(http: FastifyInstance, bank: Bank): Routes {
         const drawAgain = (form: Form): Promise<Page> => drawFormPage(page, visit, form);
 
         return submitForm(reply, { schema: versionSchema, page: drawAgain }, (typed) =>
-          inTurn(bank.db, visit.id || path, async () => {
+          // Forms about one thing take turns, so none comes between another's check and act.
+          bank.locks.hold(`form about ${visit.id || path}`, async () => {
             // Before the fields, or a typing error would renew a stale form without a word.
             const version = versionOf(await page.subject(visit));
             if (version !== typed._version) throw new Refusal('not_found');

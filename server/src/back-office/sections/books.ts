@@ -32,7 +32,7 @@ const booksPage: Draw = async ({ context }) => {
     title: 'Books',
     body: html`<h1>Books</h1>
       ${reconciliationResult(reconciliation)}
-      ${trialBalanceTable(await trialBalance(context.db, reconciliation))}
+      ${trialBalanceTable(await trialBalance(context.slowDb, reconciliation))}
       <h2>Last interest runs</h2>
       ${table(await latestRuns(context.db, 10), 'The first run follows the first midnight.', {
         Run: ({ kind, day }) => `${inWords(kind)} of ${date(day)}`,

@@ -1,7 +1,7 @@
 import { Refusal } from '@pots/contract';
 import { html } from 'hono/html';
 import { listOpenCases, caseExists, type OpenCase } from '../../banking/cases/resolve.ts';
-import { loadPendingPayments } from '../../payments/due-payments.ts';
+import { findPendingPayment } from '../../payments/due-payments.ts';
 import { euros } from '../../platform/euros.ts';
 import type { Form } from '../pages/forms.ts';
 import type { Html } from '../pages/html.ts';
@@ -29,7 +29,7 @@ async function drawCase(visit: FormVisit): Promise<Page> {
 
   const { kind, detail, reference, createdAt, customerId } = shown;
   const stuckForm = STUCK_FORMS[kind];
-  const [payment] = stuckForm ? await loadPendingPayments(context, [reference]) : [];
+  const payment = stuckForm ? await findPendingPayment(context.db, reference) : undefined;
 
   return {
     title: inWords(kind),

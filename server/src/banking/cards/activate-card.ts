@@ -49,7 +49,9 @@ async function passPinOn(
   if (!cardProcessor) throw new Refusal('cards_unavailable');
 
   try {
-    await callProviderInRequest((options) => cardProcessor.activateCard({ cardId, pin }, options));
+    await callProviderInRequest(cardProcessor, (options) =>
+      cardProcessor.activateCard({ cardId, pin }, options),
+    );
   } catch (err) {
     log.warn({ err, cardId }, 'the card processor did not activate a card');
     throw new Refusal('cards_unavailable');

@@ -7,6 +7,7 @@ import { openCase } from '../../payments/cases.ts';
 import type { Payment } from '../../payments/payment.ts';
 import { euros } from '../../platform/euros.ts';
 import { checked } from '../../platform/http/problems.ts';
+import { Overloaded } from '../../platform/overloaded.ts';
 import {
   CARD_CALLBACK_PATH,
   cardMessageSchema,
@@ -25,12 +26,33 @@ async function answer(
   bank: Bank,
   message: CardMessage,
 ): Promise<{ approved?: boolean; reason?: RefusalCode }> {
-  const { refusal } = await book(bank, message);
+  if (message.type === 'authorisation') {
+    const { refusal } = await authoriseInTime(bank, message);
+    return { approved: !refusal, reason: refusal };
+  }
 
-  if (message.type === 'authorisation') return { approved: !refusal, reason: refusal };
+  const { refusal } = await book(bank, message);
   if (refusal && message.type !== 'expiry') await openCaseForUnbooked(bank, message, refusal);
 
   return {};
+}
+
+/**
+ * Reserves nothing once the processor has stopped waiting. If only the commit is late, the processor
+ * hears no approval, and its reversal frees the money.
+ */
+async function authoriseInTime(bank: Bank, message: CardMessage): Promise<Outcome<Payment>> {
+  const deadline = performance.now() + bank.settings.cardTimeoutMs;
+  const isLate = (): boolean => performance.now() > deadline;
+  const operation = operationFor(message, bank.clock.now());
+
+  const outcome = await bank.ledger.submit(message.accountId, {
+    ...operation,
+    decide: (...facts) => (isLate() ? { isProvisional: true } : operation.decide(...facts)),
+  });
+  if (isLate()) throw new Overloaded('An authorisation took too long');
+
+  return outcome;
 }
 
 async function book(bank: Bank, message: CardMessage): Promise<Outcome<Payment>> {

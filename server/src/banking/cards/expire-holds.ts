@@ -1,26 +1,18 @@
-import { sql, type NotNull } from 'kysely';
+import { sql } from 'kysely';
 import type { Worker } from '../../bank/feature.ts';
-import { anyOf } from '../../platform/database/batched.ts';
+import { forEachDuePayment } from '../../payments/due-payments.ts';
 import type { Database } from '../../platform/database/database.ts';
-import { attemptEach, takeDueRows } from '../../platform/jobs/due-work.ts';
 import { expireReservation, EXPIRE_CARD_HOLDS } from './operations/release.ts';
 
 const isCardHold = sql<boolean>`task = ${EXPIRE_CARD_HOLDS}`;
 
 /** Gives back what was reserved and never settled. */
-export async function expireCardHolds(worker: Worker): Promise<void> {
-  for await (const due of takeDueRows(worker, 'pendingPayments', isCardHold)) {
-    const payments = await worker.db
-      .selectFrom('payments')
-      .select(['accountId', 'cardPaymentId as paymentId'])
-      .where('id', '=', anyOf(due.map(({ id }) => id)))
-      .$narrowType<{ paymentId: NotNull }>()
-      .execute();
+export function expireCardHolds(worker: Worker): Promise<void> {
+  return forEachDuePayment(worker, ({ id, accountId, cardPaymentId }) => {
+    if (!cardPaymentId) throw new Error(`Payment ${id} is no card payment`);
 
-    await attemptEach(worker, payments, ({ accountId, paymentId }) =>
-      worker.ledger.submit(accountId, expireReservation(paymentId)),
-    );
-  }
+    return worker.ledger.submit(accountId, expireReservation(cardPaymentId));
+  });
 }
 
 export async function isAnyHoldOverdue(db: Database, instant: Date): Promise<boolean> {

@@ -1,6 +1,6 @@
 import type { Bank } from '../../bank/bank.ts';
 import type { Worker } from '../../bank/feature.ts';
-import { attemptEach, takeDueRows } from '../../platform/jobs/due-work.ts';
+import { forEachDueRow } from '../../platform/jobs/due-work.ts';
 import { callProvider } from '../../providers/call-provider.ts';
 import type { CardProcessor } from '../../providers/card-processor.ts';
 import type { CardRow } from './cards.ts';
@@ -10,9 +10,7 @@ export async function informCardProcessor(worker: Worker): Promise<void> {
   const { cardProcessor } = worker.providers;
   if (!cardProcessor) return;
 
-  for await (const due of takeDueRows(worker, 'cards')) {
-    await attemptEach(worker, due, (card) => inform(worker, cardProcessor, card));
-  }
+  await forEachDueRow(worker, { table: 'cards' }, (card) => inform(worker, cardProcessor, card));
 }
 
 async function inform(

@@ -9,7 +9,7 @@ import { failPayment, settlePayment } from '../../payments/life-cycle.ts';
 import { before } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { faultyField } from '../../platform/http/problems.ts';
-import { lastTakenAt } from '../../platform/jobs/due-work.ts';
+import { lastTakenAt } from '../../platform/jobs/due-rows.ts';
 import { PROVIDER_TIMEOUT_MS } from '../../providers/call-provider.ts';
 import { DELIVER_TRANSFERS } from '../transfers/send-transfers.ts';
 import type { OpenCase } from './resolve.ts';

@@ -122,7 +122,11 @@ async function askScheme<Answer>(
   if (!idealScheme) throw new Refusal('ideal_unavailable');
 
   try {
-    return await callProviderInRequest((options) => call(idealScheme, options), timeoutMs);
+    return await callProviderInRequest(
+      idealScheme,
+      (options) => call(idealScheme, options),
+      timeoutMs,
+    );
   } catch (err) {
     log.warn({ err }, 'the iDEAL scheme did not answer');
     throw new Refusal('ideal_unavailable');

@@ -26,7 +26,10 @@ export interface RatePreview extends Consequences {
   afterCents: number;
 }
 
-export async function previewRate({ db, clock }: Bank, change: RateChange): Promise<RatePreview> {
+export async function previewRate(
+  { slowDb: db, clock }: Bank,
+  change: RateChange,
+): Promise<RatePreview> {
   const consequences = await checkChange(db, clock, change);
   const { annualPercent, capCents } = await rateOn(db, change.validFrom);
 
@@ -53,8 +56,7 @@ export function scheduleRate(
   context: OperatorContext,
   { percentAgain, ...change }: RateChange & { percentAgain?: string },
 ): Promise<void> {
-  return audited(context, async (transaction) => {
-    await lockRates(transaction);
+  return changeRates(context, async (transaction) => {
     const { replaced, jumpsFrom } = await checkChange(transaction, context.clock, change);
 
     const isTypedTwice = percentAgain && distance(percentAgain, change.annualPercent) === 0;
@@ -83,8 +85,7 @@ export function scheduleRate(
 
 /** A rate whose first day has ended has earned interest, and is not found. */
 export function withdrawRate(context: OperatorContext, id: string): Promise<void> {
-  return audited(context, async (transaction) => {
-    await lockRates(transaction);
+  return changeRates(context, async (transaction) => {
     const change = await transaction
       .deleteFrom('interestRates')
       .where('id', '=', id)
@@ -99,9 +100,17 @@ export function withdrawRate(context: OperatorContext, id: string): Promise<void
   });
 }
 
-/** Take it before reading the clock. The night's accrual then waits for a change made at 23:59:59. */
-async function lockRates(transaction: Database): Promise<void> {
-  await sql`lock table interest_rates in share row exclusive mode`.execute(transaction);
+/** A change writes an e-mail for every customer, which can take a while. */
+function changeRates(
+  context: OperatorContext,
+  change: Parameters<typeof audited>[1],
+): Promise<void> {
+  return audited({ ...context, db: context.slowDb }, async (transaction) => {
+    // Before the clock is read, so that the night's accrual waits for a change made at 23:59:59.
+    await sql`lock table interest_rates in share row exclusive mode`.execute(transaction);
+
+    return change(transaction);
+  });
 }
 
 async function checkChange(

@@ -95,7 +95,7 @@ async function finishRun(bank: Bank, run: RunKey): Promise<void> {
 function doNextChunk(bank: Bank, run: RunKey): Promise<boolean> {
   const { work, chunkAccounts } = KINDS[run.kind];
 
-  return bank.db.transaction().execute(async (transaction) => {
+  return bank.slowDb.transaction().execute(async (transaction) => {
     const { position, lastAccountId, accounts, finishedAt } = await transaction
       .selectFrom('interestRuns')
       .selectAll()

@@ -42,13 +42,20 @@ async function askOurselves(
   return holder ? matchName(payeeName, holder) : { result: 'no_match' };
 }
 
-async function askClearing({ providers, log }: Bank, question: NameQuestion): Promise<NameCheck> {
-  const checkName = providers.clearing?.checkName?.bind(providers.clearing);
-  if (!checkName) return NOT_POSSIBLE;
+async function askClearing(
+  { providers: { clearing }, log }: Bank,
+  question: NameQuestion,
+): Promise<NameCheck> {
+  const checkName = clearing?.checkName?.bind(clearing);
+  if (!clearing || !checkName) return NOT_POSSIBLE;
 
   try {
     return nameCheckSchema.parse(
-      await callProviderInRequest((options) => checkName(question, options), NAME_CHECK_TIMEOUT_MS),
+      await callProviderInRequest(
+        clearing,
+        (options) => checkName(question, options),
+        NAME_CHECK_TIMEOUT_MS,
+      ),
     );
   } catch (err) {
     log.warn({ err }, 'clearing did not answer a name check');

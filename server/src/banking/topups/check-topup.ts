@@ -8,7 +8,7 @@ import { openCase } from '../../payments/cases.ts';
 import { creditOnce } from '../../payments/credit.ts';
 import { before, DAY_MS } from '../../platform/clock.ts';
 import type { Tables } from '../../platform/database/tables.ts';
-import { attemptEach, takeDueRows } from '../../platform/jobs/due-work.ts';
+import { forEachDueRow } from '../../platform/jobs/due-work.ts';
 import { callProvider, callProviderInRequest } from '../../providers/call-provider.ts';
 import type { IdealAmount } from '../../providers/ideal-provider.ts';
 
@@ -22,13 +22,13 @@ export const SETTLED_STATUSES = ['paid', 'under_review'] as const;
 
 export type TopupRow = Selectable<Tables['topups']>;
 type Progress = Updateable<Tables['topups']>;
-type WayToCall = typeof callProvider;
+type WayToCall = typeof callProviderInRequest;
 
 /** Runs without the app or a webhook, so neither is needed for the money to arrive. */
-export async function recheckDueTopups(worker: Worker): Promise<void> {
-  for await (const due of takeDueRows(worker, 'topups')) {
-    await attemptEach(worker, due, (topup) => checkTopup(worker, topup, callProvider));
-  }
+export function recheckDueTopups(worker: Worker): Promise<void> {
+  return forEachDueRow(worker, { table: 'topups' }, (topup) =>
+    checkTopup(worker, topup, (_provider, call) => callProvider(call)),
+  );
 }
 
 /** Where the provider does not answer, returns the top-up as it was. The sweep asks again. */
@@ -61,7 +61,9 @@ async function askProvider(bank: Bank, topup: TopupRow, call: WayToCall): Promis
   const { ideal } = bank.providers;
   if (!ideal) throw new Error('No iDEAL provider is configured');
 
-  const { status, amount } = await call((options) => ideal.getPayment(topup.paymentId, options));
+  const { status, amount } = await call(ideal, (options) =>
+    ideal.getPayment(topup.paymentId, options),
+  );
 
   if (status === 'paid') return bookPaid(bank, topup, amount);
 

@@ -141,7 +141,7 @@ async function createPayment(
   if (!ideal) throw new Refusal('topup_unavailable');
 
   try {
-    return await callProviderInRequest((options) =>
+    return await callProviderInRequest(ideal, (options) =>
       ideal.createPayment(
         { currency: 'EUR', value: centsToDecimal(amountCents) },
         settings.appReturnUrl,

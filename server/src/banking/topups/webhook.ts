@@ -4,6 +4,7 @@ import { sql } from 'kysely';
 import { z } from 'zod';
 import type { Bank } from '../../bank/bank.ts';
 import { checked } from '../../platform/http/problems.ts';
+import { shareFairly } from '../../platform/http/share-fairly.ts';
 import { providerId } from '../../providers/provider-id.ts';
 import { SETTLED_STATUSES, tryCheckTopup } from './check-topup.ts';
 
@@ -18,6 +19,7 @@ const isNotWithOperators = sql<boolean>`not exists (
 /** Anyone can post here, so it is only a hint to ask the provider, and it gives nothing away. */
 export async function topupWebhook(http: FastifyInstance, { bank }: { bank: Bank }): Promise<void> {
   await http.register(formBody);
+  shareFairly(http, { maxWaiting: bank.settings.maxRequests });
 
   http.post(TOPUP_WEBHOOK_PATH, async ({ body }) => {
     const topup = await bank.db

@@ -7,7 +7,7 @@ import { doubleEntry } from '../../payments/books.ts';
 import { openCase } from '../../payments/cases.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import { euros } from '../../platform/euros.ts';
-import { attemptEach, takeDueRows } from '../../platform/jobs/due-work.ts';
+import { forEachDueRow } from '../../platform/jobs/due-work.ts';
 import { callProvider } from '../../providers/call-provider.ts';
 import type { TransferReturn } from '../../providers/clearing.ts';
 
@@ -42,10 +42,8 @@ export async function planReturn(
   });
 }
 
-export async function returnDueTransfers(worker: Worker): Promise<void> {
-  for await (const due of takeDueRows(worker, 'incomingTransfers')) {
-    await attemptEach(worker, due, (transfer) => sendBack(worker, transfer));
-  }
+export function returnDueTransfers(worker: Worker): Promise<void> {
+  return forEachDueRow(worker, { table: 'incomingTransfers' }, (row) => sendBack(worker, row));
 }
 
 async function sendBack(bank: Bank, transfer: IncomingTransferRow): Promise<void> {

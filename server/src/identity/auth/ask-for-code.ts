@@ -1,14 +1,10 @@
 import { createHmac, randomUUID } from 'node:crypto';
 import { canonicalRequest, type EndpointName } from '@pots/contract';
-import AsyncLock from 'async-lock';
 import { v4 as asUuid } from 'uuid';
 import type { Bank } from '../../bank/bank.ts';
 import type { Handler } from '../../bank/handler.ts';
 import type { Visitor } from '../../platform/http/visitor.ts';
 import { renewChallenge, startChallenge, type Challenge } from './challenges.ts';
-
-// A repeat waits for the first request, which may still be busy with a slow mail server.
-const turns = new AsyncLock({ maxPending: Infinity });
 
 /**
  * Mails one code for a request, however often it arrives under its idempotency key. The challenge's
@@ -26,7 +22,7 @@ export function askForCode(
     .digest();
   const id = asUuid({ random: digest });
 
-  return turns.acquire(id, async () => {
+  return inTurn(bank, id, async () => {
     const earlier = await bank.db
       .selectFrom('challenges')
       .select('expiresAt')
@@ -42,7 +38,16 @@ export function askForCode(
 }
 
 export const resendCode: Handler<'resendCode'> = async (bank, input, visitor) => {
-  await turns.acquire(input.challengeId, () => renewChallenge(bank, input, visitor));
+  await inTurn(bank, input.challengeId, () => renewChallenge(bank, input, visitor));
 
   return {};
 };
+
+/** A repeat waits for the first request, which may still be busy with a slow mail server. */
+function inTurn<Result>(
+  bank: Bank,
+  challengeId: string,
+  work: () => Promise<Result>,
+): Promise<Result> {
+  return bank.locks.hold(`code for ${challengeId}`, work);
+}

@@ -6,17 +6,12 @@ import {
   type Endpoint,
   type EndpointName,
 } from '@pots/contract';
-import AsyncLock from 'async-lock';
 import type { Bank } from '../../bank/bank.ts';
 import type { Caller } from '../../bank/handler.ts';
 import { changeOnce } from '../../ledger/change-once.ts';
 import { bankKeyOf } from '../../ledger/idempotency.ts';
 import { signOutByBank } from './sign-out.ts';
 import { isSignedBy } from './signatures.ts';
-
-// Guesses that arrive together would otherwise all be judged before the first is counted.
-// The bound on requests in flight bounds these queues too.
-const phoneTurns = new AsyncLock({ maxPending: Infinity });
 
 export interface SignedRequest {
   name: EndpointName;
@@ -31,7 +26,8 @@ export function confirmedCaller(
   { phoneId, loadCaller }: { phoneId: string; loadCaller: () => Promise<Caller> },
   { name, input, signature }: SignedRequest,
 ): Promise<Caller> {
-  return phoneTurns.acquire(phoneId, async () => {
+  // Guesses that arrive together would otherwise all be judged before the first is counted.
+  return bank.locks.hold(`signature of ${phoneId}`, async () => {
     const caller = await loadCaller();
     if (!signature) throw new Refusal('bad_signature');
 

@@ -1,8 +1,9 @@
 import { CamelCasePlugin, CompiledQuery, Kysely, PostgresDialect } from 'kysely';
 import { Pool, TypeOverrides, types, type PoolConfig } from 'pg';
 import type { Logger } from 'pino';
-import { SECOND_MS } from '../clock.ts';
+import { HOUR_MS, MINUTE_MS, SECOND_MS } from '../clock.ts';
 import type { Connection } from './columns.ts';
+import { createSilenceWatch } from './silence.ts';
 import type { Tables } from './tables.ts';
 
 export type Database = Kysely<Tables>;
@@ -13,23 +14,53 @@ parsers.setTypeParser(types.builtins.INT8, Number);
 // As a Date, a calendar day would shift with the server's time zone.
 parsers.setTypeParser(types.builtins.DATE, String);
 
+export interface Deadlines {
+  /** For one statement, with any wait for a lock. */
+  statementMs: number;
+  /** Between a transaction's statements. So long can a frozen server keep an account locked. */
+  pauseMs: number;
+}
+
+export const USUAL_DEADLINES: Deadlines = { statementMs: 10 * SECOND_MS, pauseMs: 5 * SECOND_MS };
+/** For work that goes through the whole bank. */
+export const LONG_DEADLINES: Deadlines = { statementMs: 12 * HOUR_MS, pauseMs: MINUTE_MS };
+
+/** PostgreSQL reports a missed deadline itself. A connection that does not even do that is dead. */
+const TIME_TO_REPORT_MS = 2 * SECOND_MS;
+
+type PoolOptions = PoolConfig & { deadlines?: Deadlines; settings?: string };
+
 export function openPool(
   url: string,
   log: Logger,
-  { settings = '', ...config }: PoolConfig & { settings?: string } = {},
+  { deadlines = USUAL_DEADLINES, settings = '', ...config }: PoolOptions = {},
 ): Pool {
+  const silence = createSilenceWatch(url, deadlines.statementMs + TIME_TO_REPORT_MS);
+
+  // As statements, because PgBouncer refuses them as start-up options. JIT outlasts our queries.
+  const setUp = `
+    set statement_timeout = ${deadlines.statementMs};
+    set idle_in_transaction_session_timeout = ${deadlines.pauseMs};
+    set jit = off;
+    ${settings}`;
+
   const pool = new Pool({
     connectionString: url,
-    connectionTimeoutMillis: 10 * SECOND_MS,
+    connectionTimeoutMillis: USUAL_DEADLINES.statementMs,
     keepAlive: true,
-    // So that a server which vanishes half-way keeps no account locked.
-    idle_in_transaction_session_timeout: 60 * SECOND_MS,
+    keepAliveInitialDelayMillis: USUAL_DEADLINES.statementMs,
     types: parsers,
-    // JIT takes longer than our queries run. These are set by a statement, because options in the
-    // database's address would replace the pool's own.
     // oxlint-disable-next-line typescript/no-misused-promises -- pg awaits it, whatever its types say.
-    onConnect: (client) => client.query(`set jit = off; ${settings}`),
+    onConnect(client) {
+      silence.watch(client);
+      return client.query(setUp);
+    },
     ...config,
+  });
+
+  pool.on('acquire', silence.expectAnswers);
+  pool.on('release', (error, client) => {
+    if (!error) silence.expectNothing(client);
   });
 
   // Unheard, these events end the process. The query that was running rejects by itself.
@@ -40,11 +71,16 @@ export function openPool(
   return pool;
 }
 
-export function openDatabase<Schema = Tables>(url: string, log: Logger): Kysely<Schema> {
-  return new Kysely<Schema>({
-    dialect: new PostgresDialect({ pool: openPool(url, log) }),
+export function databaseOn(pool: Pool): Database {
+  return new Kysely({
+    dialect: new PostgresDialect({ pool }),
     plugins: [new CamelCasePlugin({ maintainNestedObjectKeys: true })],
   });
+}
+
+/** For commands and other work that may take long, and that no customer waits for. */
+export function openDatabase(url: string, log: Logger, config?: PoolConfig): Database {
+  return databaseOn(openPool(url, log, { deadlines: LONG_DEADLINES, ...config }));
 }
 
 /** Lets a bulk statement run inside one of Kysely's transactions. */

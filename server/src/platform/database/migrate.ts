@@ -24,6 +24,9 @@ import { cardReservations } from './migrations/0018-card-reservations.ts';
 import { searchKeys } from './migrations/0019-search-keys.ts';
 import { closingAndTopups } from './migrations/0020-closing-and-topups.ts';
 import { paymentRecords } from './migrations/0021-payment-records.ts';
+import { failingWork } from './migrations/0022-failing-work.ts';
+import { providerRecords } from './migrations/0023-provider-records.ts';
+import { pruning } from './migrations/0024-pruning.ts';
 import { requireUnicode } from './require-unicode.ts';
 
 /** Tasks of earlier releases, whose schedules would go on making jobs. */
@@ -60,6 +63,9 @@ const migrations = {
   '0019-search-keys': searchKeys,
   '0020-closing-and-topups': script(closingAndTopups),
   '0021-payment-records': script(paymentRecords),
+  '0022-failing-work': script(failingWork),
+  '0023-provider-records': script(providerRecords),
+  '0024-pruning': script(pruning),
 };
 
 export function migratorOf(db: Database): Migrator {

@@ -1,33 +1,26 @@
-import type { FastifyInstance, FastifyReply, FastifyRequest } from 'fastify';
-import { answerTooBusy } from './problems.ts';
+import type { FastifyInstance, FastifyRequest } from 'fastify';
+import { Overloaded } from '../overloaded.ts';
 
-interface Bound {
-  maxRequests: number;
-  onRefusal: () => void;
-}
+const FULL = new Overloaded('Too many requests at once');
 
 /**
  * Makes the routes of this plugin refuse what there is no room for. A request counts from when all
  * of it has arrived until its answer is ready. So a client that sends or reads slowly takes no
  * slot, and one that hangs up frees none while its work goes on.
  */
-export function boundRequests(http: FastifyInstance, { maxRequests, onRefusal }: Bound): void {
+export function boundRequests(http: FastifyInstance, maxRequests: number): void {
   const working = new Set<FastifyRequest>();
 
-  function refuse(reply: FastifyReply): void {
-    onRefusal();
-    answerTooBusy(reply);
-  }
-
   // Before anything is spent on its body or its session.
-  http.addHook('onRequest', (_request, reply, done) => {
-    if (working.size >= maxRequests) return refuse(reply);
+  http.addHook('onRequest', (_request, _reply, done) => {
+    if (working.size >= maxRequests) return done(FULL);
 
     done();
   });
 
-  http.addHook('preValidation', (request, reply, done) => {
-    if (working.size >= maxRequests) return refuse(reply);
+  // After any wait in its caller's own queue.
+  http.addHook('preHandler', (request, _reply, done) => {
+    if (working.size >= maxRequests) return done(FULL);
 
     working.add(request);
     done();

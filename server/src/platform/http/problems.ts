@@ -33,18 +33,14 @@ export function answerWithProblem(
   const problem = asRefusal(error, request)?.toProblem();
   if (problem) return reply.status(problem.status).send(problem);
 
-  if (asOverload(error)) return answerTooBusy(reply);
+  const status = asOverload(error)?.status;
+  if (status) {
+    const title = status === 429 ? 'Too many requests' : 'Too busy';
+    return reply.status(status).header('retry-after', 1).send({ status, title });
+  }
 
   request.log.error({ reqId: request.id, err: error }, 'request failed');
   return reply.status(500).send({ status: 500, title: 'Something went wrong on our side' });
-}
-
-export function answerTooBusy(reply: FastifyReply): FastifyReply {
-  return reply
-    .status(503)
-    .type('application/problem+json')
-    .header('retry-after', 1)
-    .send({ status: 503, title: 'Too busy' });
 }
 
 function asRefusal(error: FastifyError, request: FastifyRequest): Refusal | undefined {

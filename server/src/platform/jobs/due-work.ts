@@ -1,64 +1,79 @@
-import { sql, type Expression, type RawBuilder, type Selectable, type SqlBool } from 'kysely';
-import type { Tables } from '../database/tables.ts';
-import type { DueWork } from '../database/tables/due-work.ts';
+import { sql } from 'kysely';
+import {
+  bringFailingRowsForward,
+  findFailingRow,
+  setFailingSince,
+  takeDueRows,
+  type DueRow,
+  type DueTable,
+  type WorkQueue,
+} from './due-rows.ts';
 import { noteFailures } from './failures.ts';
 import type { TaskContext } from './task-context.ts';
 
-const CHUNK_ROWS = 100;
-
-type DueTable = {
-  [Name in keyof Tables]: Tables[Name] extends DueWork ? Name : never;
-}[keyof Tables];
-
-function pauseAfter(earlierAttempts: Expression<number>): RawBuilder<unknown> {
-  return sql`interval '1 minute' * 2 ^ least(${earlierAttempts}, 8)`;
+interface Work<Table extends DueTable> extends WorkQueue<Table> {
+  /** How many rows are handled side by side. */
+  atOnce: number;
+  handle: (row: DueRow<Table>) => Promise<unknown>;
 }
 
-/** When a row was last taken. For one that never was, a moment before it came due. */
-export const lastTakenAt: RawBuilder<Date> = sql`due_at - ${pauseAfter(sql`attempts - 1`)}`;
-
 /**
- * Yields the rows that are due, in chunks. Taking a row postpones it, by a minute at first and
- * doubling up to about four hours. So no other server takes it meanwhile, and it comes back by
- * itself unless its handler deletes it or clears `dueAt`.
+ * Handles the rows that are due. Each comes back, ever less often, until its handler deletes it or
+ * clears `dueAt`. One that fails is noted, and holds up none of the others.
  */
-export async function* takeDueRows<Table extends DueTable>(
-  { db, clock, jobs }: Pick<TaskContext, 'db' | 'clock' | 'jobs'>,
-  table: Table,
-  filter: Expression<SqlBool> = sql`true`,
-): AsyncGenerator<Selectable<Tables[Table]>[]> {
-  while (!jobs.stopping.aborted) {
-    const now = clock.now();
+export async function forEachDueRow<Table extends DueTable>(
+  context: TaskContext,
+  rows: { table: Table } & Partial<Pick<Work<Table>, 'filter' | 'atOnce'>>,
+  handle: Work<Table>['handle'],
+): Promise<void> {
+  const work = { filter: sql<boolean>`true`, atOnce: 100, ...rows, handle };
 
-    const { rows } = await sql<Selectable<Tables[Table]>>`
-      update ${sql.table(table)}
-      set attempts = attempts + 1,
-          due_at = ${now}::timestamptz + ${pauseAfter(sql`attempts`)}
-      where id = any(array(
-        select id from ${sql.table(table)}
-        where due_at <= ${now} and ${filter}
-        order by due_at
-        limit ${CHUNK_ROWS}
-        for update skip locked
-      ))
-      returning *`.execute(db);
+  if (await hasRecovered(context, work)) await bringFailingRowsForward(context, work);
 
-    if (rows.length === 0) return;
-    yield rows;
+  while (!context.jobs.stopping.aborted) {
+    if ((await attemptNextRows(context, work)).length === 0) return;
   }
 }
 
-/** Handles rows side by side. One that fails is noted, and holds up none of the others. */
-export async function attemptEach<Row>(
+/**
+ * Tries a failing row ahead of its time, to learn whether an outage is over. The oldest may have a
+ * fault of its own, so the newest is asked too.
+ */
+async function hasRecovered<Table extends DueTable>(
   context: TaskContext,
-  rows: Row[],
-  handle: (row: Row) => Promise<unknown>,
-): Promise<void> {
-  const attempts = await Promise.allSettled(rows.map(async (row) => handle(row)));
-  const failures = attempts.filter((attempt) => attempt.status === 'rejected');
+  work: Work<Table>,
+): Promise<boolean> {
+  for (const end of ['oldest', 'newest'] as const) {
+    const id = await findFailingRow(context, work, end);
+    if (id === undefined) return false;
 
+    const probe = { ...work, filter: sql<boolean>`id = ${id}` };
+    await bringFailingRowsForward(context, probe);
+
+    const [attempt] = await attemptNextRows(context, probe);
+    if (attempt?.status === 'fulfilled') return true;
+  }
+
+  return false;
+}
+
+async function attemptNextRows<Table extends DueTable>(
+  context: TaskContext,
+  work: Work<Table>,
+): Promise<PromiseSettledResult<unknown>[]> {
+  const rows = await takeDueRows(context, work, work.atOnce);
+  const attempts = await Promise.allSettled(rows.map(async (row) => work.handle(row)));
+
+  const hasFailed = (index: number): boolean => attempts[index]?.status === 'rejected';
+  const newlyFailing = rows.filter((row, index) => !row.failingSince && hasFailed(index));
+  const recovered = rows.filter((row, index) => row.failingSince && !hasFailed(index));
+
+  await setFailingSince(context, work, newlyFailing, context.clock.now());
+  await setFailingSince(context, work, recovered, null);
   await noteFailures(
     context,
-    failures.map(({ reason }): unknown => reason),
+    attempts.filter((one) => one.status === 'rejected').map(({ reason }): unknown => reason),
   );
+
+  return attempts;
 }

@@ -1,5 +1,6 @@
 import { PgBoss, type Db } from 'pg-boss';
 import type { Logger } from 'pino';
+import { openPool } from '../database/database.ts';
 import { describeError } from '../safe-errors.ts';
 
 /**
@@ -23,7 +24,12 @@ export async function openJobs(
   log: Logger,
   taskNames: string[],
 ): Promise<Jobs> {
-  const boss = new PgBoss({ connectionString: databaseUrl, max: 2, migrate: false });
+  // Its own pool would have no deadlines.
+  const pool = openPool(databaseUrl, log, { max: 1 });
+  const boss = new PgBoss({
+    db: { executeSql: (text, values) => pool.query(text, values) },
+    migrate: false,
+  });
   const stopping = new AbortController();
 
   boss.on('error', (err) => log.error({ err }, 'job queue error'));
@@ -53,7 +59,7 @@ export async function openJobs(
 
     async stop() {
       stopping.abort();
-      await boss.stop();
+      await boss.stop().finally(() => pool.end());
     },
   };
 }

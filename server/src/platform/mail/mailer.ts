@@ -1,13 +1,18 @@
 import { createTransport } from 'nodemailer';
+import pTimeout from 'p-timeout';
 import { SECOND_MS } from '../clock.ts';
 import { isLoopback } from '../is-loopback.ts';
 import { Overloaded } from '../overloaded.ts';
 import { OutsideFailure } from '../safe-errors.ts';
 import type { Settings } from '../settings.ts';
 
-const TIMEOUT_MS = 10 * SECOND_MS;
-// Room for a chunk of the outbox, and as many codes again.
+/** For all of an e-mail, with its wait for a connection. */
+const TIMEOUT_MS = 9 * SECOND_MS;
 const WAITING_EMAILS = 200;
+
+/** For each of the outbox's two tasks. As many connections again are always left for codes. */
+export const QUEUED_EMAILS_AT_ONCE = 4;
+const CONNECTIONS = 3 * QUEUED_EMAILS_AT_ONCE;
 
 /** Plain text only, so nothing that a user typed can become markup. */
 export interface Email {
@@ -35,6 +40,7 @@ export function createMailer({
     // Otherwise codes and the password go in the clear wherever STARTTLS is not offered.
     requireTLS: !isLoopback(smtpUrl),
     pool: true,
+    maxConnections: CONNECTIONS,
     connectionTimeout: TIMEOUT_MS,
     greetingTimeout: TIMEOUT_MS,
     socketTimeout: TIMEOUT_MS,
@@ -47,13 +53,13 @@ export function createMailer({
       if (waiting >= WAITING_EMAILS) throw new Overloaded('Too many e-mails at once');
 
       waiting += 1;
-      try {
-        await transport.sendMail({ from, to: recipient, subject, text });
-      } catch (error) {
-        throw asFailure(error as SmtpError);
-      } finally {
-        waiting -= 1;
-      }
+      const sending = transport
+        .sendMail({ from, to: recipient, subject, text })
+        .finally(() => (waiting -= 1));
+
+      await pTimeout(sending, { milliseconds: TIMEOUT_MS }).catch((error: SmtpError) => {
+        throw asFailure(error);
+      });
     },
     close: () => transport.close(),
   };

@@ -1,12 +1,14 @@
 import { sql, type RawBuilder } from 'kysely';
 import { fromKysely } from 'pg-boss';
 import type { Database } from '../database/database.ts';
-import { attemptEach, takeDueRows } from '../jobs/due-work.ts';
+import { forEachDueRow } from '../jobs/due-work.ts';
 import type { TaskContext } from '../jobs/task-context.ts';
 import type { LocalisedEmail } from './localised-email.ts';
-import { UnknownAddress, type Mailer } from './mailer.ts';
+import { QUEUED_EMAILS_AT_ONCE, UnknownAddress, type Mailer } from './mailer.ts';
 
 export const SEND_MAIL = 'send-mail';
+/** A task of its own, so that no warning waits behind a mailing to all customers. */
+export const SEND_BULK_MAIL = 'send-bulk-mail';
 
 type Scheduler = Pick<TaskContext, 'clock' | 'jobs'>;
 
@@ -52,17 +54,21 @@ async function queueFor(
     join jsonb_each(${localised}) as translations (language, content) using (language)
     where ${logins}`.execute(transaction);
 
-  await jobs.wake(SEND_MAIL, fromKysely(transaction));
+  await jobs.wake(topic ? SEND_BULK_MAIL : SEND_MAIL, fromKysely(transaction));
 }
 
-export async function sendQueuedMail(worker: TaskContext & { mailer: Mailer }): Promise<void> {
-  for await (const due of takeDueRows(worker, 'outgoingMail')) {
-    await attemptEach(worker, due, async (mail) => {
-      await worker.mailer.send(mail.recipient, mail).catch((err: unknown) => {
-        if (!(err instanceof UnknownAddress)) throw err;
-        worker.log.warn({ err }, 'an e-mail was dropped, because its address does not exist');
-      });
-      await worker.db.deleteFrom('outgoingMail').where('id', '=', mail.id).execute();
+export function sendQueuedMail(worker: TaskContext & { mailer: Mailer }): Promise<void> {
+  const rows = {
+    table: 'outgoingMail',
+    filter: sql<boolean>`topic is ${worker.task === SEND_BULK_MAIL ? sql`not null` : sql`null`}`,
+    atOnce: QUEUED_EMAILS_AT_ONCE,
+  } as const;
+
+  return forEachDueRow(worker, rows, async (mail) => {
+    await worker.mailer.send(mail.recipient, mail).catch((err: unknown) => {
+      if (!(err instanceof UnknownAddress)) throw err;
+      worker.log.warn({ err }, 'an e-mail was dropped, because its address does not exist');
     });
-  }
+    await worker.db.deleteFrom('outgoingMail').where('id', '=', mail.id).execute();
+  });
 }

@@ -5,7 +5,10 @@ import { SECOND_MS } from '../../platform/clock.ts';
 import { readBankState } from './bank-state.ts';
 
 /** What the database says now. While it is silent these metrics are absent, and never stale. */
-export async function readBankMetrics({ clock, log }: Bank, pool: Pool): Promise<Registry> {
+export async function readBankMetrics(
+  { clock, log }: Pick<Bank, 'clock' | 'log'>,
+  pool: Pool,
+): Promise<Registry> {
   const registry = new Registry();
   const gauge = (name: string, help: string, labelNames: string[] = []): Gauge =>
     new Gauge({ name, help, labelNames, registers: [registry] });
@@ -19,7 +22,7 @@ export async function readBankMetrics({ clock, log }: Bank, pool: Pool): Promise
   if (!state) return registry;
 
   const due = gauge('pots_due_work', 'Rows that wait for a task.', ['task']);
-  const age = gauge('pots_due_work_age_seconds', 'How long the oldest has been due.', ['task']);
+  const age = gauge('pots_due_work_age_seconds', 'How long the oldest has waited.', ['task']);
   for (const { task, rows, oldestDueAt } of state.backlogs) {
     due.set({ task }, rows);
     age.set({ task }, inSeconds(now) - inSeconds(oldestDueAt ?? now));

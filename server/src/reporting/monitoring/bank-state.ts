@@ -6,33 +6,40 @@ import { RECHECK_TOPUPS } from '../../banking/topups/check-topup.ts';
 import { RETURN_TRANSFERS } from '../../banking/transfers/returns.ts';
 import { DELIVER_TRANSFERS, SEND_TRANSFERS } from '../../banking/transfers/send-transfers.ts';
 import { DELIVER_EVENTS } from '../../ledger/events.ts';
-import { SEND_MAIL } from '../../platform/mail/outbox.ts';
+import { SEND_BULK_MAIL, SEND_MAIL } from '../../platform/mail/outbox.ts';
 
 /** Counting stops here, so that a scrape stays cheap when a million e-mails wait. */
 const COUNTED_ROWS = 10_000;
 
-/** Where the work of each task waits. An index on each table orders it by `due_at`. */
-const DUE_TABLES = {
-  [SEND_TRANSFERS]: 'pending_payments',
-  [DELIVER_TRANSFERS]: 'pending_payments',
-  [CONFIRM_IDEAL_PAYMENTS]: 'pending_payments',
-  [EXPIRE_CARD_HOLDS]: 'pending_payments',
+const paymentsOf = (task: string): string => `pending_payments where task = '${task}'`;
+
+/** The rows of each task. */
+const QUEUES = {
+  [SEND_TRANSFERS]: paymentsOf(SEND_TRANSFERS),
+  [DELIVER_TRANSFERS]: paymentsOf(DELIVER_TRANSFERS),
+  [CONFIRM_IDEAL_PAYMENTS]: paymentsOf(CONFIRM_IDEAL_PAYMENTS),
+  [EXPIRE_CARD_HOLDS]: paymentsOf(EXPIRE_CARD_HOLDS),
   [RETURN_TRANSFERS]: 'incoming_transfers',
   [RECHECK_TOPUPS]: 'topups',
   [INFORM_CARD_PROCESSOR]: 'cards',
   [DELIVER_EVENTS]: 'events',
-  [SEND_MAIL]: 'outgoing_mail',
+  [SEND_MAIL]: 'outgoing_mail where topic is null',
+  [SEND_BULK_MAIL]: 'outgoing_mail where topic is not null',
 };
 
-const BACKLOGS = Object.entries(DUE_TABLES)
+/** A row waits if it is due, or if it has failed and is put off. An index finds each of the two. */
+const BACKLOGS = Object.entries(QUEUES)
   .map(
-    ([task, table]) => `
-      select '${task}' as task, count(*) as rows, min(due_at) as "oldestDueAt"
+    ([task, rows]) => `(
+      with queue as not materialized (select due_at, failing_since from ${rows})
+      select '${task}' as task, least(count(*), ${COUNTED_ROWS}) as rows, min(since) as "oldestDueAt"
       from (
-        select due_at from ${table}
-        where due_at <= $1 ${table === 'pending_payments' ? `and task = '${task}'` : ''}
-        order by due_at limit ${COUNTED_ROWS}
-      ) as due`,
+        (select due_at as since from queue where due_at <= $1 and failing_since is null
+         order by due_at limit ${COUNTED_ROWS})
+        union all
+        (select failing_since from queue where failing_since is not null and due_at is not null
+         order by failing_since limit ${COUNTED_ROWS})
+      ) as waiting)`,
   )
   .join(' union all ');
 

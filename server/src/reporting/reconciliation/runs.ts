@@ -20,7 +20,7 @@ type Books = Pick<Bank, 'db' | 'clock' | 'log'>;
 export function reconcileNightly(bank: Bank): Promise<void> {
   const run = { day: dayToReconcile(bank.clock), isNightly: true };
 
-  return bank.db.transaction().execute(async (transaction) => {
+  return bank.slowDb.transaction().execute(async (transaction) => {
     if (!(await takeTurn(transaction))) return;
 
     const earlier = await transaction

@@ -4,4 +4,6 @@ import type { Generated } from 'kysely';
 export interface DueWork<DueAt = Date | null> {
   dueAt: DueAt;
   attempts: Generated<number>;
+  /** Since when every attempt has failed. */
+  failingSince: Date | null;
 }

@@ -1,0 +1,52 @@
+import type { FastifyInstance, FastifyRequest } from 'fastify';
+import { OverShare } from '../overloaded.ts';
+import { FairShares, type Claim, type Share } from './fair-shares.ts';
+import { visitorOf } from './visitor.ts';
+
+export const CUSTOMER_SHARE: Share = { atOnce: 4, atOncePerRoute: 2, waiting: 200 };
+/** For those who are not signed in. Many people can be behind one address. */
+const NETWORK_SHARE: Share = { atOnce: 16, atOncePerRoute: 8, waiting: 200 };
+
+// A flood that was refused at once would come back at once, and keep the process busy refusing.
+const REFUSAL_DELAY_MS = 500;
+
+interface Sharing {
+  maxWaiting: number;
+  /** Whoever has no id here counts as their network. */
+  customerOf?: (request: FastifyRequest) => string | undefined;
+}
+
+/** Gives each caller of this plugin's routes a bounded share, and past that a 429. */
+export function shareFairly(http: FastifyInstance, { maxWaiting, customerOf }: Sharing): void {
+  const shares = new FairShares(maxWaiting);
+  const claims = new Map<FastifyRequest, Claim>();
+
+  http.addHook('preValidation', (request, _reply, done) => {
+    const customer = customerOf?.(request);
+    const caller = customer ?? visitorOf(request).network;
+    if (!caller) return done();
+
+    const claim = {
+      caller,
+      share: customer ? CUSTOMER_SHARE : NETWORK_SHARE,
+      route: request.routeOptions.config,
+      // After the answer that made room, and not for a client that has stopped waiting.
+      resume: (): unknown =>
+        setImmediate(() => done(request.socket.destroyed ? new OverShare() : undefined)),
+    };
+
+    const state = shares.enter(claim);
+    if (state === 'refused') return void setTimeout(() => done(new OverShare()), REFUSAL_DELAY_MS);
+
+    claims.set(request, claim);
+    if (state === 'working') done();
+  });
+
+  http.addHook('onSend', (request, _reply, _payload, done) => {
+    const claim = claims.get(request);
+    claims.delete(request);
+
+    if (claim) shares.leave(claim);
+    done();
+  });
+}
