@@ -7,7 +7,7 @@ const LONG = [
 ];
 const WITH_TWO_SERVERS = [
   'dev/server/proofs/crash-test/*.test.ts',
-  'dev/server/proofs/processes/serving.test.ts',
+  'dev/server/proofs/processes/{serving,every-core}.test.ts',
 ];
 
 // By default PostgreSQL gives an ordinary role 97 connections. A file uses up to about 20, so four

@@ -4,6 +4,7 @@ import { createTokenVerifier } from '@pots/server/platform/access-tokens.ts';
 import { readSettings } from '@pots/server/platform/settings.ts';
 import type { Env } from '../proofs/processes/server-process.ts';
 import { localSettings } from './local-settings.ts';
+import { TestCustomer } from './test-customer.ts';
 import type { World } from './world.ts';
 
 export interface ExtraServer extends Server {
@@ -25,6 +26,7 @@ export function envOf({ server }: World): Env {
     PHOTO_SECRET: settings.photoSecret,
     CLEARING_SECRET: settings.clearingSecret,
     CARD_SECRET: settings.cardSecret,
+    CARD_TIMEOUT_SECONDS: String(settings.cardTimeoutMs / 1000),
     LOG_LEVEL: settings.logLevel,
   };
 }
@@ -43,4 +45,13 @@ export async function startExtraServer(
   const url = await server.http.listen({ host: '127.0.0.1', port: 0 });
 
   return { ...server, url, api: createClient(url) };
+}
+
+/** The same customer and phone, with requests that go to the extra server. */
+export function customerAt(
+  { url }: ExtraServer,
+  world: World,
+  customer: TestCustomer,
+): TestCustomer {
+  return new TestCustomer(world, customer, customer.phone.talkingTo(url));
 }

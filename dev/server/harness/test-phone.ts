@@ -19,7 +19,7 @@ export class TestPhone {
   tokens: Tokens;
   isSignedOut = false;
 
-  readonly #secret = randomSecret();
+  #secret = randomSecret();
 
   constructor(url: string, tokens: Tokens) {
     this.tokens = tokens;
@@ -32,6 +32,13 @@ export class TestPhone {
         this.isSignedOut = true;
       },
     });
+  }
+
+  talkingTo(url: string): TestPhone {
+    const twin = new TestPhone(url, this.tokens);
+    twin.#secret = this.#secret;
+
+    return twin;
   }
 
   key(passcode: string = this.passcode): SigningKey {

@@ -10,16 +10,19 @@ export function untilToldToStop(): Promise<NodeJS.Signals> {
 
 /**
  * Runs this program `count` times on one port, and replaces a process that dies, until a signal says
- * to stop. Returns false if one could not start, or did not stop cleanly.
+ * to stop. Returns false if they could not start, or one did not stop cleanly.
  */
 export async function superviseProcesses(count: number, log: Logger): Promise<boolean> {
   const stop = new AbortController();
   void untilToldToStop().then(() => stop.abort());
 
+  let hasServed = false;
+  cluster.once('listening', () => (hasServed = true));
+
   async function keepOneRunning(): Promise<boolean> {
     let ending = await runProcess(stop.signal, log);
     // A fault in the settings, or a port that is taken, does not pass by itself.
-    if (!ending.hasListened) stop.abort();
+    if (!hasServed) stop.abort();
 
     while (!stop.signal.aborted) {
       log.error(ending, 'a server process ended, and is replaced');
@@ -38,23 +41,20 @@ export async function superviseProcesses(count: number, log: Logger): Promise<bo
 interface Ending {
   code: number | null;
   signal: string | null;
-  hasListened: boolean;
 }
 
 function runProcess(stopping: AbortSignal, log: Logger): Promise<Ending> {
   const worker = cluster.fork();
   const passOnStop = (): unknown => worker.process.kill('SIGTERM');
-  let hasListened = false;
 
   stopping.addEventListener('abort', passOnStop);
-  worker.on('listening', () => (hasListened = true));
   // Unheard, a message to a process that has just died would end the primary.
   worker.on('error', (err) => log.warn({ err }, 'a server process could not be reached'));
 
   return new Promise((resolve) => {
     worker.on('exit', (code, signal) => {
       stopping.removeEventListener('abort', passOnStop);
-      resolve({ code, signal, hasListened });
+      resolve({ code, signal });
     });
   });
 }

@@ -29,6 +29,8 @@ export async function startDeployment(): Promise<Deployment> {
     DATABASE_URL: bank.server.bank.settings.databaseUrl,
     PUBLIC_URL: balancer.url,
     SMTP_URL: bank.mailbox.smtpUrl,
+    // More would not leave PostgreSQL enough connections for two servers and the test.
+    PROCESSES: '1',
     PROVIDERS_MODULE: join(import.meta.dirname, 'remote-providers.ts'),
     PROVIDER_GATEWAY_URL: gateway.url,
   };

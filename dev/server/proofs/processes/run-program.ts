@@ -20,3 +20,12 @@ export async function runProgram(
 
   return stdout;
 }
+
+/** The ids of the processes that one of ours has started. */
+export async function childrenOf(parent: number | undefined): Promise<number[]> {
+  const table = await runProgram(['ps', '-A', '-o', 'ppid=', '-o', 'pid=']);
+
+  return [...table.matchAll(/(\d+) +(\d+)/gu)]
+    .filter(([, ppid]) => Number(ppid) === parent)
+    .map(([, , pid]) => Number(pid));
+}

@@ -1,6 +1,7 @@
 import { sql } from 'kysely';
 import type { Logger } from 'pino';
 import { SettingsError } from '../settings.ts';
+import { connectionFault } from './connection-advice.ts';
 import { openDatabase } from './database.ts';
 
 /** Search keys are made with `normalize`, which needs UTF-8, and ICU's lower case. */
@@ -12,7 +13,10 @@ export async function requireUnicode(databaseUrl: string, log: Logger): Promise<
       sql<string>`current_setting('server_encoding')`.as('encoding'),
       sql<boolean>`exists (select from pg_collation where collname = 'und-x-icu')`.as('hasIcu'),
     ])
-    .executeTakeFirstOrThrow();
+    .executeTakeFirstOrThrow()
+    .catch((error: Error) => {
+      throw connectionFault(error);
+    });
 
   if (encoding !== 'UTF8') {
     throw new SettingsError(
