@@ -3,13 +3,24 @@ import { paymentJson, transactionsOf } from '@pots/server/payments/transactions.
 import type { Database } from '@pots/server/platform/database/database.ts';
 import { reconcile } from '@pots/server/reporting/reconciliation/reconcile.ts';
 import { sql } from 'kysely';
+import type { TestBank } from '../../harness/test-bank.ts';
+import { finishPendingPayments } from '../processes/bring-forward.ts';
 import type { Booking, ProviderRecord } from './journal.ts';
 import type { Town } from './town.ts';
 
 type Row = Booking & Pick<Transaction, 'id' | 'state' | 'cardPaymentId'>;
 
 /** Holds the bank and the providers to the town's journal. Returns what does not agree. */
-export async function audit(db: Database, town: Town): Promise<string[]> {
+export async function finishAndAudit({ server, db }: TestBank, town: Town): Promise<string[]> {
+  const unfinished = await finishPendingPayments(server.bank).then(
+    () => [],
+    (error: unknown) => [String(error)],
+  );
+
+  return [...unfinished, ...(await audit(db, town))];
+}
+
+async function audit(db: Database, town: Town): Promise<string[]> {
   const rows = await allTransactions(db);
   // The one thing that nobody asks for: the real clock may pass the end of a month.
   const interest = rows.filter(({ type }) => type === 'interest');
@@ -35,8 +46,9 @@ async function allTransactions(db: Database): Promise<Row[]> {
     .map((transaction) => ({ ...transaction, mark: markOf(transaction) }));
 }
 
-function markOf({ type, idempotencyKey, counterpartyName, description }: Transaction): string {
+function markOf({ id, type, idempotencyKey, counterpartyName, description }: Transaction): string {
   if (type === 'internal') return idempotencyKey;
+  if (type === 'ideal_topup') return id;
 
   return type === 'card' ? (counterpartyName ?? '') : description;
 }

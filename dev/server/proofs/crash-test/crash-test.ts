@@ -1,6 +1,5 @@
-import { finishPendingPayments } from '../processes/bring-forward.ts';
 import { startDeployment } from '../processes/deployment.ts';
-import { audit } from './audit.ts';
+import { finishAndAudit } from './audit.ts';
 import { Havoc } from './havoc.ts';
 import type { Journal } from './journal.ts';
 import { underLoad } from './load.ts';
@@ -18,7 +17,7 @@ export async function runCrashTest(
 
   const havoc = new Havoc(deployment);
   await havoc.startServers();
-  await using town = await foundTown(bank);
+  await using town = await foundTown(deployment);
 
   function counts(): Counts {
     return { ...town.journal, kills: havoc.kills, cutConnections: havoc.cutConnections };
@@ -31,10 +30,7 @@ export async function runCrashTest(
     }
   });
 
-  const faults: string[] = [];
-  await finishPendingPayments(bank.server.bank).catch((error) => faults.push(String(error)));
-  faults.push(...(await audit(bank.db, town)));
-
+  const faults = await finishAndAudit(bank, town);
   await havoc.stopServers();
 
   return { ...counts(), faults };

@@ -4,7 +4,7 @@ import { sql } from 'kysely';
 import { bringPaymentsForward } from '../processes/bring-forward.ts';
 import type { Deployment } from '../processes/deployment.ts';
 import type { ServerProcess } from '../processes/server-process.ts';
-import { eventually } from './insist.ts';
+import { letPaymentsPass } from './insist.ts';
 import type { Journal } from './journal.ts';
 
 /** So that none of a server's connections goes by the same name as the test's own. */
@@ -35,10 +35,10 @@ export class Havoc {
 
   /** Cuts the connections, then kills one server or both, each time in the midst of payments. */
   async strike(journal: Journal, killsLeft: number): Promise<void> {
-    await letPaymentsPass(journal);
+    await letPaymentsPass(journal, randomInt(...PAYMENTS_BETWEEN_BLOWS));
     await this.#cutConnections();
 
-    await letPaymentsPass(journal);
+    await letPaymentsPass(journal, randomInt(...PAYMENTS_BETWEEN_BLOWS));
     const isBlackout = killsLeft > 1 && this.kills % BLACKOUT_EVERY_KILLS === 0;
     const victims = this.#servers.splice(0, isBlackout ? 2 : 1);
     await Promise.all(victims.map((victim) => this.#kill(victim)));
@@ -67,12 +67,4 @@ export class Havoc {
 
     this.cutConnections += rows.filter(({ isCut }) => isCut).length;
   }
-}
-
-function letPaymentsPass({ acknowledged }: Journal): Promise<void> {
-  const goal = acknowledged.length + randomInt(...PAYMENTS_BETWEEN_BLOWS);
-
-  return eventually(() =>
-    assert.ok(acknowledged.length >= goal, 'The bank takes no more payments'),
-  );
 }

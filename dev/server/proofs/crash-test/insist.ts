@@ -1,3 +1,4 @@
+import assert from 'node:assert/strict';
 import { NoAnswer, Refusal } from '@pots/contract';
 import { MINUTE_MS } from '@pots/server/platform/clock.ts';
 import pRetry from 'p-retry';
@@ -21,6 +22,14 @@ export function untilTaken<Answer>(journal: Journal, post: () => Promise<Answer>
 /** Waits until a check passes, and throws its complaint after a minute. */
 export function eventually(check: () => Promise<void> | void): Promise<void> {
   return pRetry(check, PACE);
+}
+
+export function letPaymentsPass({ acknowledged }: Journal, count: number): Promise<void> {
+  const goal = acknowledged.length + count;
+
+  return eventually(() =>
+    assert.ok(acknowledged.length >= goal, 'The bank takes no more payments'),
+  );
 }
 
 function isNoVerdict(error: Error): boolean {

@@ -2,7 +2,7 @@ import type { Transaction } from '@pots/contract';
 
 /** A transaction that must exist. */
 export interface Booking extends Pick<Transaction, 'type' | 'potId' | 'amountCents'> {
-  /** A move's key. Other payments carry theirs in the description or the merchant's name. */
+  /** A move's key or a top-up's id. Others carry theirs in the description or the merchant's name. */
   mark: string;
 }
 

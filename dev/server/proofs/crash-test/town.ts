@@ -3,9 +3,11 @@ import type { ClearingCallback } from '@pots/server/providers/clearing.ts';
 import type { TestBank } from '../../harness/test-bank.ts';
 import type { TestCustomer } from '../../harness/test-customer.ts';
 import { CardNetwork } from '../../stand-ins/card-network.ts';
+import type { IdealCheckout } from '../../stand-ins/ideal-checkout.ts';
 import { OtherBank } from '../../stand-ins/other-bank.ts';
 import { openOutsideDatabase, type Outside } from '../../stand-ins/outside.ts';
 import type { WebShop } from '../../stand-ins/web-shop.ts';
+import type { Deployment } from '../processes/deployment.ts';
 import { untilTaken } from './insist.ts';
 import type { Journal } from './journal.ts';
 
@@ -27,17 +29,18 @@ export interface Town extends AsyncDisposable {
   employer: OtherBank;
   terminal: CardNetwork;
   shop: WebShop;
+  checkout: IdealCheckout;
   /** The providers' own records. */
   records: Outside['db'];
   journal: Journal;
 }
 
-export async function foundTown(bank: TestBank): Promise<Town> {
+export async function foundTown({ bank, outsideDatabaseUrl }: Deployment): Promise<Town> {
   const residents = await Promise.all(Array.from({ length: CUSTOMERS }, () => newResident(bank)));
   const journal: Journal = { acknowledged: [], refused: 0, repeats: 0 };
 
   const { settings, clock, log } = bank.server.bank;
-  const records = await openOutsideDatabase(settings.databaseUrl, log);
+  const records = await openOutsideDatabase(outsideDatabaseUrl, log);
   const outside = { db: records, clock, settings, sandboxUrl: bank.sandboxUrl };
 
   class InsistentBank extends OtherBank {
@@ -59,6 +62,7 @@ export async function foundTown(bank: TestBank): Promise<Town> {
     employer: new InsistentBank(outside),
     terminal: new InsistentNetwork(outside),
     shop: bank.shop,
+    checkout: bank.checkout,
     records,
     journal,
     [Symbol.asyncDispose]: () => records.destroy(),

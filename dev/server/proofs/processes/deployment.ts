@@ -1,5 +1,7 @@
 import { join } from 'node:path';
 import { systemClock } from '@pots/server/platform/clock.ts';
+import { openDatabase } from '@pots/server/platform/database/database.ts';
+import { temporaryDatabase } from '../../harness/databases.ts';
 import { localSettings, randomSecrets } from '../../harness/local-settings.ts';
 import { startTestBank, type TestBank } from '../../harness/test-bank.ts';
 import { asProviders } from '../../stand-ins/stand-ins.ts';
@@ -11,16 +13,21 @@ import { startServerProcess, type Env, type ServerProcess } from './server-proce
 export interface Deployment extends AsyncDisposable {
   /** On the real clock. Its customers, operators and stand-ins reach only the production servers. */
   bank: TestBank;
+  /** Where the stand-ins keep their records, which outlive whatever befalls the bank's. */
+  outsideDatabaseUrl: string;
   startServer(env?: Env): Promise<ServerProcess>;
 }
 
-export async function startDeployment(): Promise<Deployment> {
+export async function startDeployment(databaseUrl?: string): Promise<Deployment> {
   await using started = new AsyncDisposableStack();
   const env = { ...randomSecrets(), LOG_LEVEL: process.env.LOG_LEVEL ?? 'silent' };
 
   const balancer = started.use(await startLoadBalancer());
-  const bank = await startTestBank({ clock: systemClock, url: balancer.url, env });
+  const { url: outsideDatabaseUrl } = started.use(await temporaryDatabase('test'));
+  const databases = { outsideDatabaseUrl, ...(databaseUrl && { databaseUrl }) };
+  const bank = await startTestBank({ clock: systemClock, url: balancer.url, env, ...databases });
   started.defer(bank.stop);
+  bank.db = started.use(openDatabase(bank.server.bank.settings.databaseUrl, bank.server.bank.log));
   const gateway = started.use(await startProviderGateway(asProviders(bank)));
 
   const serverEnv = {
@@ -38,6 +45,7 @@ export async function startDeployment(): Promise<Deployment> {
 
   return {
     bank,
+    outsideDatabaseUrl,
 
     async startServer(ownEnv) {
       const server = await startServerProcess({ ...serverEnv, ...ownEnv });

@@ -8,14 +8,16 @@ interface Run {
   baseEnv?: Env;
   folder?: string;
   signal?: AbortSignal;
+  uid?: number;
+  gid?: number;
 }
 
 /** Returns what the program printed. If it fails, the error has its `code` and `stderr`. */
 export async function runProgram(
   [program, ...parameters]: [string, ...string[]],
-  { env, baseEnv = process.env, folder = PROJECT_FOLDER, signal }: Run = {},
+  { env, baseEnv = process.env, folder = PROJECT_FOLDER, ...others }: Run = {},
 ): Promise<string> {
-  const options = { cwd: folder, env: { ...baseEnv, ...env }, signal };
+  const options = { cwd: folder, env: { ...baseEnv, ...env }, ...others };
   const { stdout } = await promisify(execFile)(program, parameters, options);
 
   return stdout;
