@@ -1,10 +1,9 @@
 import { Refusal, type Card } from '@pots/contract';
-import type { Selectable, Updateable } from 'kysely';
+import { sql, type Selectable, type Updateable } from 'kysely';
 import { fromKysely } from 'pg-boss';
 import type { Bank } from '../../bank/bank.ts';
 import { withAccountLock } from '../../ledger/account-lock.ts';
 import { today, type Clock } from '../../platform/clock.ts';
-import { anyOf } from '../../platform/database/batched.ts';
 import type { Database } from '../../platform/database/database.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import { payingPotId } from './operations/card-payment.ts';
@@ -47,14 +46,21 @@ export async function newestCards(
   clock: Clock,
   accountIds: readonly string[],
 ): Promise<Map<string, Card>> {
-  const oldestFirst = await db
-    .selectFrom('cards')
-    .selectAll()
-    .where('accountId', '=', anyOf(accountIds))
-    .orderBy('position')
+  const newest = await db
+    .selectFrom(sql<{ id: string }>`(select unnest(${accountIds}::uuid[]) as id)`.as('account'))
+    .crossJoinLateral((join) =>
+      join
+        .selectFrom('cards')
+        .selectAll()
+        .whereRef('accountId', '=', 'account.id')
+        .orderBy('position', 'desc')
+        .limit(1)
+        .as('card'),
+    )
+    .selectAll('card')
     .execute();
 
-  return new Map(oldestFirst.map((card) => [card.accountId, toCard(card, clock)]));
+  return new Map(newest.map((card) => [card.accountId, toCard(card, clock)]));
 }
 
 export function findCard(db: Database, { accountId, cardId: id }: OwnCard): Promise<CardRow> {

@@ -26,6 +26,7 @@ export const orderCard: Handler<'orderCard'> = async (bank, input, caller) => {
     .where('accountId', '=', caller.accountId)
     .where((where) => where('orderKey', '=', key.key).or('orderKey', 'is', null))
     .orderBy('position', 'desc')
+    .limit(1)
     .executeTakeFirstOrThrow();
 
   return toCard(card, bank.clock);
