@@ -10,6 +10,7 @@ export {
 } from './day.ts';
 export { languages, ruled, type Language } from './fields.ts';
 export { limits } from './limits.ts';
+export { rateOf, rates, type Rate } from './rates.ts';
 
 export { parsePostcode, parseStreet } from './rules/address.ts';
 export { centsToDecimal, parseAmount } from './rules/amount.ts';

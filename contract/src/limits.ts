@@ -1,4 +1,4 @@
-/** Every stated limit of the bank. All of them are inclusive. */
+/** Every stated limit of the bank on a number or a size. All of them are inclusive. */
 export const limits = {
   amountCents: 999_999_999_99,
   transferCents: 25_000_00,

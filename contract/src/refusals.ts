@@ -6,6 +6,7 @@ const refusals = {
   request_too_large: [413, 'A JSON body is at most 64 KB'],
   not_found: [404, 'Not found'],
   app_outdated: [400, 'This version of the app is no longer served: update it'],
+  rate_exceeded: [429, 'This has been done as often as one day allows'],
 
   unauthenticated: [401, 'The access token is missing, expired or revoked'],
   invalid_credentials: [401, 'The e-mail address or the password is wrong'],

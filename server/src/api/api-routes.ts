@@ -4,6 +4,7 @@ import {
   endpoints,
   hasBody,
   limits,
+  rateOf,
   Refusal,
   SIGNATURE_HEADER,
   type Endpoint,
@@ -31,6 +32,7 @@ import { shareFairly } from '../platform/http/share-fairly.ts';
 import { visitorOf, type Visitor } from '../platform/http/visitor.ts';
 import { requireAppVersion } from './app-version.ts';
 import { createUploadGate, UPLOAD_TYPE } from './upload-gate.ts';
+import { withinRate } from './within-rate.ts';
 
 interface Api {
   bank: Bank;
@@ -49,6 +51,9 @@ interface ApiRequest {
   Querystring: Record<string, unknown>;
   Headers: { [SIGNATURE_HEADER]?: string };
 }
+
+/** A route's checks establish what its handler's own type asks for. */
+type AnyHandler = (bank: Bank, input: unknown, caller: Caller | Visitor) => Promise<unknown>;
 
 /** Serves the contract's endpoint table. */
 export async function apiRoutes(http: FastifyInstance, api: Api): Promise<void> {
@@ -76,12 +81,7 @@ function addRoute(
 ): void {
   const endpoint: Endpoint = endpoints[name];
   const isOpen = endpoint.access === 'anyone';
-  // The checks below establish what the handler's own type asks for.
-  const handle = features.find(({ handlers }) => handlers?.[name])?.handlers?.[name] as (
-    bank: Bank,
-    input: unknown,
-    caller: Caller | Visitor,
-  ) => Promise<unknown>;
+  const handle = handlerOf(features, name);
 
   const operationOf = features.find(({ operations }) => operations?.[name])?.operations?.[name] as
     ((input: unknown) => PaymentOperation) | undefined;
@@ -144,6 +144,13 @@ function addRoute(
       return reply;
     },
   });
+}
+
+function handlerOf(features: Feature[], name: EndpointName): AnyHandler {
+  const handle = features.find(({ handlers }) => handlers?.[name])?.handlers?.[name] as AnyHandler;
+  const rate = rateOf(name);
+
+  return rate ? (withinRate(name, rate, handle) as AnyHandler) : handle;
 }
 
 /** Runs before the body is read, so that a stranger cannot make us take in an upload. */

@@ -1,4 +1,4 @@
-import { endpoints, hasBody, type Endpoint, type EndpointName } from '@pots/contract';
+import { endpoints, hasBody, rateOf, type Endpoint, type EndpointName } from '@pots/contract';
 import { expect } from 'vitest';
 import { asText, changesTo } from './awkward-values.ts';
 import { withMalformedBodies, withOddAddresses } from './malformed-requests.ts';
@@ -35,13 +35,14 @@ test.for(where(hasBody))('%s refuses a malformed body', async (name, { samples }
 test.for(where(({ input }) => input !== endpoints.overview.input))(
   '%s stands up to awkward values in each field, and takes none that the contract forbids',
   async (name, { bank, samples }) => {
+    const isCounted = 'uploadField' in endpoints[name] || rateOf(name);
     let sample = samples[name];
     let mayBeUsedUp = false;
 
     for await (const change of changesTo(sample.input)) {
       const fields = onTheWire(name, change);
       const label = asText(fields, 200);
-      if ('uploadField' in endpoints[name]) await bank.db.deleteFrom('attempts').execute();
+      if (isCounted) await bank.db.deleteFrom('attempts').execute();
 
       if (!endpoints[name].input.safeParse({ ...sample.input, ...fields }).success) {
         expect(await sample.send({ fields }), label).toBe('invalid_request');

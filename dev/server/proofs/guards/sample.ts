@@ -87,7 +87,7 @@ export class Sample {
     }
 
     const { code } = JSON.parse(answer.text) as { code: RefusalCode };
-    if (!refusalsOf(this.#endpoint).has(code)) {
+    if (!refusalsOf(this.#name).has(code)) {
       throw fault(`${this.#name} does not declare ${code}`, request);
     }
 

@@ -87,8 +87,8 @@ function answerOf({ output, fileTypes }: Operation): object {
   return { 'application/json': { schema: output } };
 }
 
-function refusalsByStatus(operation: Operation): object {
-  const groups = Map.groupBy(refusalsOf(operation), (code) => new Refusal(code).toProblem().status);
+function refusalsByStatus({ name }: Operation): object {
+  const groups = Map.groupBy(refusalsOf(name), (code) => new Refusal(code).toProblem().status);
   const content = { 'application/problem+json': { schema: { $ref: `${SHAPES_PATH}Problem` } } };
 
   return Object.fromEntries(

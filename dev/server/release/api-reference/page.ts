@@ -1,4 +1,5 @@
 import { readFile } from 'node:fs/promises';
+import { rateOf } from '@pots/contract';
 import { format, resolveConfig } from 'prettier';
 import { notate } from './notation.ts';
 import { operations, problems, shapes, type Operation } from './schemas.ts';
@@ -42,10 +43,13 @@ function describeOperation(operation: Operation): string {
   return lines.join('\n  - ');
 }
 
-export function describeAccess({ access, signed, refusesNewPhones }: Operation): string {
+export function describeAccess({ name, access, signed, refusesNewPhones }: Operation): string {
   const needs = [ACCESS[access]];
   if (signed) needs.push(signed === 'byPasscode' ? 'passcode signature' : 'signature');
   if (refusesNewPhones) needs.push('no new phone');
+
+  const rate = rateOf(name);
+  if (rate) needs.push(`${rate.perDay} a day${rate.isPerPhone ? ' for each phone' : ''}`);
 
   return needs.join(', ');
 }

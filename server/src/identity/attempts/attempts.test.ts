@@ -193,3 +193,19 @@ test('a known phone cannot have passwords judged without end', async ({ bank, an
     'too_many_attempts',
   ]);
 });
+
+test('a password changes at most ten times an hour, and the last can be repeated', async ({
+  anna,
+}) => {
+  const passwords = [anna.password, ...times(11, () => crypto.randomUUID())];
+  const change = (step: number) =>
+    anna.api.changePassword(
+      { currentPassword: passwords[step - 1]!, password: passwords[step]! },
+      anna.phone.key(),
+    );
+
+  for (let step = 1; step <= 10; step += 1) await change(step);
+
+  expect(await ending(change(11))).toBe('too_many_attempts');
+  expect(await ending(change(10))).toBe('ok');
+});

@@ -1,15 +1,8 @@
-import { hash } from 'node:crypto';
-import { Refusal, type RefusalCode } from '@pots/contract';
-import { sql } from 'kysely';
+import type { RefusalCode } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
-import { after, DAY_MS, HOUR_MS } from '../../platform/clock.ts';
+import { DAY_MS, HOUR_MS } from '../../platform/clock.ts';
 import type { Visitor } from '../../platform/http/visitor.ts';
-
-interface Allowance {
-  times: number;
-  perMs: number;
-  refusal: RefusalCode;
-}
+import { spendAllowance, type Allowance, type Attempt } from './allowance.ts';
 
 function hourly(times: number, refusal: RefusalCode = 'too_many_attempts'): Allowance {
   return { times, perMs: HOUR_MS, refusal };
@@ -30,6 +23,7 @@ const ALLOWANCES = {
   wrongPasswordsFromPhone: hourly(10),
   wrongPasswordsFromKnownDevice: hourly(10),
 
+  passwordChanges: hourly(10),
   uploads: hourly(20),
   nameChecks: hourly(30),
   crashesFromNetwork: hourly(30),
@@ -54,59 +48,23 @@ export function codeRequestCharges({ network, knownDeviceId }: Visitor): Charges
   return knownDeviceId ? { codesFromKnownDevice: knownDeviceId } : { codesFromNetwork: network };
 }
 
-export interface Attempt {
-  /** For one that turned out to be right, or failed through no fault of the caller. */
-  takeBack(): Promise<void>;
-}
-
 /**
  * Counts an attempt before it is made, so that attempts at once and on other servers gain nothing.
  * The first allowance that is used up refuses, and spares those named after it.
  */
 export async function countAttempt(bank: Bank, charges: Charges): Promise<Attempt> {
-  const keys: string[] = [];
+  const counted: Attempt[] = [];
 
   for (const [name, subject] of Object.entries(charges)) {
     if (subject === null) continue;
 
-    const key = hash('sha256', `${name} ${subject}`, 'base64url');
-    await count(bank, key, ALLOWANCES[name as keyof Charges]);
-    keys.push(key);
+    const allowance = ALLOWANCES[name as keyof Charges];
+    counted.push(await spendAllowance(bank, `${name} ${subject}`, allowance));
   }
 
   return {
     async takeBack() {
-      for (const key of keys) {
-        await bank.db
-          .updateTable('attempts')
-          .set({ count: sql`count - 1` })
-          .where('key', '=', key)
-          .execute();
-      }
+      for (const attempt of counted) await attempt.takeBack();
     },
   };
-}
-
-async function count(
-  { db, clock }: Bank,
-  key: string,
-  { times, perMs, refusal }: Allowance,
-): Promise<void> {
-  const now = clock.now();
-  const isOver = sql<boolean>`attempts.resets_at <= ${now}`;
-
-  await db
-    .insertInto('attempts')
-    .values({ key, count: 1, resetsAt: after(now, perMs) })
-    .onConflict((conflict) =>
-      conflict
-        .column('key')
-        .doUpdateSet({
-          count: sql`case when ${isOver} then 1 else attempts.count + 1 end`,
-          resetsAt: sql`case when ${isOver} then excluded.resets_at else attempts.resets_at end`,
-        })
-        .where(sql<boolean>`${isOver} or attempts.count < ${times}`),
-    )
-    .returning('key')
-    .executeTakeFirstOrThrow(() => new Refusal(refusal));
 }

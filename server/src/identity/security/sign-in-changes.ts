@@ -41,6 +41,8 @@ export const changePassword: Handler<'changePassword'> = async (bank, input, cal
   const isApplied = await bank.db.transaction().execute(async (transaction) => {
     if ((await lockLoginOf(transaction, authUid)).version !== login.version) return false;
 
+    // In the transaction, so that only a change that is made counts.
+    await countAttempt({ ...bank, db: transaction }, { passwordChanges: authUid });
     await applyChange(bank, transaction, caller, change);
     return true;
   });

@@ -1,7 +1,18 @@
-import { limits, Refusal } from '@pots/contract';
+import { limits, Refusal, type RefusalCode } from '@pots/contract';
 import type { FastifyError, FastifyReply, FastifyRequest } from 'fastify';
 import type { z } from 'zod';
+import { SECOND_MS } from '../clock.ts';
 import { asOverload } from '../overloaded.ts';
+
+/** A refusal that ends by itself, at a known time. */
+export class TooSoon extends Refusal {
+  readonly retryAfterSeconds: number;
+
+  constructor(code: RefusalCode, waitMs: number) {
+    super(code);
+    this.retryAfterSeconds = Math.ceil(waitMs / SECOND_MS);
+  }
+}
 
 /** The input as the schema reads it, or a refusal that names each faulty field. */
 export function checked<Schema extends z.ZodType>(
@@ -29,6 +40,7 @@ export function answerWithProblem(
   reply: FastifyReply,
 ): FastifyReply {
   reply.type('application/problem+json');
+  if (error instanceof TooSoon) reply.header('retry-after', error.retryAfterSeconds);
 
   const problem = asRefusal(error, request)?.toProblem();
   if (problem) return reply.status(problem.status).send(problem);
