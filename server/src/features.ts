@@ -12,6 +12,7 @@ import { interestFeature } from './banking/interest/feature.ts';
 import { payeesFeature } from './banking/payees/feature.ts';
 import { potsFeature } from './banking/pots/feature.ts';
 import { promotionsFeature } from './banking/promotions/feature.ts';
+import { providerRecordsFeature } from './banking/provider-records/feature.ts';
 import { savingFeature } from './banking/saving/feature.ts';
 import { topupsFeature } from './banking/topups/feature.ts';
 import { transfersFeature } from './banking/transfers/feature.ts';
@@ -48,6 +49,7 @@ const described = [
   idealFeature,
   cardsFeature,
   casesFeature,
+  providerRecordsFeature,
   interestFeature,
   closingFeature,
   promotionsFeature,

@@ -47,6 +47,11 @@ export const sendMoneyPanel: Panel = (http, { otherBank, server }) => {
     return field({ label: 'IBAN', name: 'IBAN', value: newest && formatIban(newest.iban) });
   });
 
+  const callbacksPicker = modePicker(http, '/other-bank/callbacks', otherBank.callbacks, {
+    label: 'Clearing’s callbacks',
+    modes: { arrive: 'Arrive', lost: 'Get lost, for the night’s comparison to find' },
+  });
+
   const returns = live(http, '/other-bank/returns', async () => {
     const returned = (await otherBank.sent()).filter(({ returnCode }) => returnCode);
     return list(returned.map(returnedItem), '');
@@ -64,7 +69,7 @@ export const sendMoneyPanel: Panel = (http, { otherBank, server }) => {
           </div>
           <button>Send money</button>`,
       )}
-      ${await returns()}`,
+      ${callbacksPicker()} ${await returns()}`,
     );
 };
 

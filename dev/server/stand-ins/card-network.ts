@@ -6,8 +6,10 @@ import {
   type CardOrder,
   type CardProcessor,
 } from '@pots/server/providers/card-processor.ts';
+import type { MovementsPage, MovementsRequest } from '@pots/server/providers/movements.ts';
 import type { Selectable } from 'kysely';
 import pTimeout from 'p-timeout';
+import { Journal } from './journal.ts';
 import { newestRows, type Outside, type OutsideTables } from './outside.ts';
 import { postCallback } from './post-callback.ts';
 
@@ -35,10 +37,13 @@ export class CardNetwork implements CardProcessor {
   /** How long it waits for an authorisation before it declines and sends a reversal. */
   patienceMs = 2 * SECOND_MS;
 
+  readonly journal: Journal<CardMessage>;
+
   readonly #outside: Outside;
 
   constructor(outside: Outside) {
     this.#outside = outside;
+    this.journal = new Journal(outside, 'cardProcessor');
   }
 
   issueCard(order: CardOrder): Promise<{ last4: string }> {
@@ -56,6 +61,10 @@ export class CardNetwork implements CardProcessor {
 
   blockCard(cardId: string): Promise<void> {
     return this.#setCardState(cardId, 'blocked');
+  }
+
+  listMovements(request: MovementsRequest): Promise<MovementsPage<CardMessage>> {
+    return this.journal.list(request);
   }
 
   /** An amount of zero only checks the card. */
@@ -127,12 +136,16 @@ export class CardNetwork implements CardProcessor {
 
   async tellPots(message: CardMessage): Promise<{ approved?: boolean; reason?: string }> {
     const secret = this.#outside.settings.cardSecret;
+    if (message.type !== 'authorisation') await this.journal.note(message);
 
-    return (await postCallback(
+    const answer = (await postCallback(
       this.#outside,
       { path: CARD_CALLBACK_PATH, secret },
       message,
-    )) as object;
+    )) as { approved?: boolean };
+    if (answer.approved) await this.journal.note(message);
+
+    return answer;
   }
 
   card(cardId: string): Promise<PostedCard> {

@@ -4,14 +4,17 @@ import {
   CLEARING_CALLBACK_PATH,
   type Clearing,
   type ClearingCallback,
+  type ClearingMovement,
   type IncomingTransfer,
   type NameQuestion,
   type OutgoingTransfer,
   type TransferOutcome,
   type TransferReturn,
 } from '@pots/server/providers/clearing.ts';
+import type { MovementsPage, MovementsRequest } from '@pots/server/providers/movements.ts';
 import type { Selectable } from 'kysely';
 import { compareWithHolder } from './account-holders.ts';
+import { Journal } from './journal.ts';
 import { newestRows, type Outside, type OutsideTables } from './outside.ts';
 import { postCallback } from './post-callback.ts';
 
@@ -23,12 +26,17 @@ export class OtherBank implements Clearing {
   /** Whether it books a transfer by itself, waits to be told, or cannot be reached. */
   mode: 'book' | 'wait' | 'down' = 'book';
 
+  /** While they are lost, Pots learns of a movement only by listing. */
+  readonly callbacks: { mode: 'arrive' | 'lost' } = { mode: 'arrive' };
+
   readonly carriesReferences = true;
+  readonly journal: Journal<ClearingMovement>;
 
   readonly #outside: Outside;
 
   constructor(outside: Outside) {
     this.#outside = outside;
+    this.journal = new Journal(outside, 'clearing');
   }
 
   async sendTransfer(transfer: OutgoingTransfer): Promise<void> {
@@ -41,19 +49,28 @@ export class OtherBank implements Clearing {
       .returningAll()
       .executeTakeFirstOrThrow();
 
-    if (state !== 'waiting') await this.tellPots({ txId, state, reasonCode });
+    if (state === 'waiting') await this.journal.note({ ...transfer, state: 'pending' });
+    else await this.tellPots({ txId, state, reasonCode });
   }
 
   async returnTransfer({ id, reasonCode }: TransferReturn): Promise<{ returned: boolean }> {
     this.#failWhenDown();
 
-    const { numUpdatedRows } = await this.#outside.db
+    const transfer = await this.#outside.db
       .updateTable('transfersToPots')
       .set({ returnCode: reasonCode })
       .where('id', '=', id)
+      .returning(['id', 'payeeIban', 'amountCents'])
       .executeTakeFirst();
+    if (transfer) await this.journal.note({ ...transfer, state: 'sent_back', reasonCode });
 
-    return { returned: numUpdatedRows > 0 };
+    return { returned: transfer !== undefined };
+  }
+
+  async listMovements(request: MovementsRequest): Promise<MovementsPage<ClearingMovement>> {
+    this.#failWhenDown();
+
+    return this.journal.list(request);
   }
 
   async checkName(question: NameQuestion): Promise<NameCheck> {
@@ -87,8 +104,11 @@ export class OtherBank implements Clearing {
   }
 
   async tellPots(callback: ClearingCallback): Promise<void> {
-    const secret = this.#outside.settings.clearingSecret;
+    const movement = callback.state === 'incoming' ? callback : await this.#withTransfer(callback);
+    if (movement) await this.journal.note(movement);
+    if (this.callbacks.mode === 'lost') return;
 
+    const secret = this.#outside.settings.clearingSecret;
     await postCallback(this.#outside, { path: CLEARING_CALLBACK_PATH, secret }, callback);
   }
 
@@ -98,6 +118,16 @@ export class OtherBank implements Clearing {
 
   sent(): Promise<SentTransfer[]> {
     return newestRows(this.#outside, 'transfersToPots');
+  }
+
+  async #withTransfer(outcome: TransferOutcome): Promise<ClearingMovement | undefined> {
+    const transfer = await this.#outside.db
+      .selectFrom('transfersFromPots')
+      .select(['amountCents', 'payerIban', 'payeeName', 'payeeIban', 'description', 'reference'])
+      .where('txId', '=', outcome.txId)
+      .executeTakeFirst();
+
+    return transfer && { ...transfer, ...outcome };
   }
 
   #failWhenDown(): void {

@@ -61,6 +61,7 @@ export interface OutsideTables {
     expiresAt: Date;
     txId: string | null;
   };
+  journal: { position: Generated<number>; provider: string; at: Date; movement: string };
 }
 
 export async function newestRows<Table extends keyof OutsideTables>(
@@ -112,6 +113,7 @@ export async function openOutsideDatabase(
       redirect_url text not null,
       webhook_url text not null
     );
+    alter table ideal_payments add if not exists metadata jsonb;
 
     create table if not exists posted_cards (
       card_id uuid primary key,
@@ -142,6 +144,13 @@ export async function openOutsideDatabase(
       return_url text not null,
       expires_at timestamptz not null,
       tx_id uuid
+    );
+
+    create table if not exists journal (
+      position serial primary key,
+      provider text not null,
+      at timestamptz not null,
+      movement text not null
     )`.execute(db);
 
   return db;

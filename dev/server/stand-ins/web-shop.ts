@@ -2,10 +2,13 @@ import { randomUUID } from 'node:crypto';
 import { after, MINUTE_MS } from '@pots/server/platform/clock.ts';
 import type {
   IdealScheme,
+  SchemeMovement,
   SchemePayment,
   SchemeRequest,
 } from '@pots/server/providers/ideal-scheme.ts';
+import type { MovementsPage, MovementsRequest } from '@pots/server/providers/movements.ts';
 import type { Selectable } from 'kysely';
+import { Journal } from './journal.ts';
 import { newestRows, type Outside, type OutsideTables } from './outside.ts';
 
 const TIME_TO_PAY_MS = 15 * MINUTE_MS;
@@ -21,24 +24,44 @@ export class WebShop implements IdealScheme {
   /** `refuse` and `silent` show requests as usual, and misbehave only after the debit. */
   mode: 'accept' | 'refuse' | 'silent' | 'down' = 'accept';
 
+  readonly journal: Journal<SchemeMovement>;
+
   readonly #outside: Outside;
 
   constructor(outside: Outside) {
     this.#outside = outside;
+    this.journal = new Journal(outside, 'idealScheme');
   }
 
   async getRequest(id: string): Promise<SchemeRequest | undefined> {
-    if (this.mode === 'down') throw new Error('The iDEAL scheme is down');
+    this.#failWhenDown();
 
     return this.find(id);
   }
 
-  async confirmPayment({ requestId, txId }: SchemePayment): Promise<{ accepted: boolean }> {
+  async confirmPayment({
+    requestId,
+    txId,
+    amountCents,
+    payerIban,
+  }: SchemePayment): Promise<{ accepted: boolean }> {
     if (this.mode === 'down' || this.mode === 'silent')
       throw new Error('The iDEAL scheme is silent');
     if (this.mode === 'accept') await this.#close(requestId, { status: 'paid', txId });
 
-    return { accepted: (await this.find(requestId))?.txId === txId };
+    const order = await this.find(requestId);
+    if (order?.txId !== txId) return { accepted: false };
+
+    const { merchantName, description } = order;
+    await this.journal.note({ requestId, txId, amountCents, payerIban, merchantName, description });
+
+    return { accepted: true };
+  }
+
+  async listMovements(request: MovementsRequest): Promise<MovementsPage<SchemeMovement>> {
+    this.#failWhenDown();
+
+    return this.journal.list(request);
   }
 
   cancelRequest(id: string): Promise<void> {
@@ -78,6 +101,10 @@ export class WebShop implements IdealScheme {
     await this.#expireOrders();
 
     return newestRows(this.#outside, 'shopOrders');
+  }
+
+  #failWhenDown(): void {
+    if (this.mode === 'down') throw new Error('The iDEAL scheme is down');
   }
 
   async #close(id: string, change: Partial<Order>): Promise<void> {

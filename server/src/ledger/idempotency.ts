@@ -6,6 +6,7 @@ import { defineInsert } from '../platform/database/bulk-write.ts';
 import { defineRead } from './operation.ts';
 
 const BANK_KEY_NAMESPACE = parse('4d0f0a52-6f0b-4f5e-9c53-1f6f5b0e7a21');
+const PAYMENT_NAMESPACE = parse('b7a3c1de-52f4-4c08-8d6e-93a0e4f17c65');
 
 /** What makes an operation happen once, however often it is submitted. */
 export interface IdempotencyKey {
@@ -59,6 +60,14 @@ export function bankKeyOf(source: string, id: string, content: string = ''): Ide
     key: deriveId(Buffer.from(`${source} ${id}`), BANK_KEY_NAMESPACE),
     requestHash: content,
   };
+}
+
+/**
+ * The id of a payment that a provider will know. It needs nothing stored, so a request that comes
+ * again after a restore reaches the provider as a repeat.
+ */
+export function paymentIdOf(accountId: string, idempotencyKey: string): string {
+  return deriveId(Buffer.from(`${accountId} ${idempotencyKey}`.toLowerCase()), PAYMENT_NAMESPACE);
 }
 
 /** The refusal that a repeat of a key gets, if any. */

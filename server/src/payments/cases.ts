@@ -13,25 +13,37 @@ interface NewCase {
     | 'contradicting_card_message'
     | 'old_debt'
     | 'unplaced_topup'
+    | 'unknown_topup'
+    | 'undecided_topup'
+    | 'unplaced_transfer'
+    | 'differs_from_provider'
     | 'stuck_payment'
     | 'stuck_between_customers'
     | 'books_do_not_add_up';
   /** The id of what it is about. Each reference gets at most one case of a kind. */
   reference: string;
-  accountId?: string;
+  /** A provider may name one that we do not have. */
+  accountId?: string | null;
   detail: string;
   /** Money that waits for an operator to say whose it is. */
   unplaced?: Tables['cases']['unplaced'];
 }
+
+export type CaseKind = NewCase['kind'];
 
 /** Asks the operators to look at something that the bank must not decide by itself. */
 export async function openCase(
   { db, clock, log }: Pick<Bank, 'db' | 'clock' | 'log'>,
   newCase: NewCase,
 ): Promise<void> {
+  const accountId = db
+    .selectFrom('accounts')
+    .select('id')
+    .where('id', '=', newCase.accountId ?? null);
+
   const opened = await db
     .insertInto('cases')
-    .values({ id: newId(), ...newCase, createdAt: clock.now() })
+    .values({ id: newId(), ...newCase, accountId, createdAt: clock.now() })
     .onConflict((conflict) => conflict.doNothing())
     .returning(['id', 'kind'])
     .executeTakeFirst();

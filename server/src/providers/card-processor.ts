@@ -1,6 +1,7 @@
 import { limits } from '@pots/contract';
 import { z } from 'zod';
 import type { CallOptions } from './call-provider.ts';
+import type { MovementLister } from './movements.ts';
 import { providerId } from './provider-id.ts';
 
 export interface CardOrder {
@@ -10,8 +11,11 @@ export interface CardOrder {
   delivery: { name: string; street: string; postcode: string; city: string; country: string };
 }
 
-/** Makes our cards and stands between them and the card networks. Only it knows card numbers. */
-export interface CardProcessor {
+/**
+ * Makes our cards and stands between them and the card networks. Only it knows card numbers. Its
+ * movements are its messages, without the authorisations that were declined.
+ */
+export interface CardProcessor extends MovementLister<CardMessage> {
   /** Makes and posts a card. A call that rejects is made again later. */
   issueCard(order: CardOrder, options: CallOptions): Promise<{ last4: string }>;
 

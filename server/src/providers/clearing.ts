@@ -2,6 +2,7 @@ import { limits, type NameCheck } from '@pots/contract';
 import { z } from 'zod';
 import { SECOND_MS } from '../platform/clock.ts';
 import type { CallOptions } from './call-provider.ts';
+import type { MovementLister } from './movements.ts';
 import { providerId } from './provider-id.ts';
 
 export interface OutgoingTransfer {
@@ -29,7 +30,7 @@ export interface TransferReturn {
 }
 
 /** Carries SEPA transfers between us and other banks. A call that rejects is made again later. */
-export interface Clearing {
+export interface Clearing extends MovementLister<ClearingMovement> {
   /** Whether `sendTransfer` reads `reference`. If not, it gets a reference as the description. */
   readonly carriesReferences?: boolean;
 
@@ -76,3 +77,30 @@ export const clearingCallbackSchema = z.discriminatedUnion('state', [
   incomingTransferSchema,
 ]);
 export type ClearingCallback = z.output<typeof clearingCallbackSchema>;
+
+/** One step of a transfer of ours. Only `booked` and `returned` move money, and must be listed. */
+const listedTransferSchema = transferOutcomeSchema.extend({
+  ...incomingTransferSchema.pick({
+    amountCents: true,
+    payeeIban: true,
+    description: true,
+    reference: true,
+  }).shape,
+  state: z.enum(['pending', ...transferOutcomeSchema.shape.state.options]),
+  payerIban: z.string(),
+  payeeName: z.string().nullish(),
+});
+export type ListedTransfer = z.output<typeof listedTransferSchema>;
+
+/** An incoming transfer that we had sent back. */
+const sentBackSchema = incomingTransferSchema
+  .pick({ id: true, amountCents: true, payeeIban: true })
+  .extend({ state: z.literal('sent_back'), reasonCode: z.enum(['AC01', 'AC04']).catch('AC01') });
+export type SentBack = z.output<typeof sentBackSchema>;
+
+export const clearingMovementSchema = z.discriminatedUnion('state', [
+  listedTransferSchema,
+  incomingTransferSchema,
+  sentBackSchema,
+]);
+export type ClearingMovement = z.output<typeof clearingMovementSchema>;

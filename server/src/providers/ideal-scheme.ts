@@ -1,4 +1,8 @@
+import { limits } from '@pots/contract';
+import { z } from 'zod';
 import type { CallOptions } from './call-provider.ts';
+import type { MovementLister } from './movements.ts';
+import { providerId } from './provider-id.ts';
 
 export interface SchemeRequest {
   status: 'open' | 'paid' | 'expired' | 'cancelled';
@@ -17,8 +21,19 @@ export interface SchemePayment {
   payerIban: string;
 }
 
+/** A payment that the scheme accepted. */
+export const schemeMovementSchema = z.object({
+  txId: z.uuid().toLowerCase(),
+  requestId: providerId,
+  amountCents: z.int().min(1).max(limits.amountCents),
+  payerIban: z.string(),
+  merchantName: z.string().nullish(),
+  description: z.string().nullish(),
+});
+export type SchemeMovement = z.output<typeof schemeMovementSchema>;
+
 /** Our side of iDEAL as the payer's bank: merchants ask, and our customers pay. */
-export interface IdealScheme {
+export interface IdealScheme extends MovementLister<SchemeMovement> {
   /** Undefined for a request that the scheme does not know. */
   getRequest(id: string, options: CallOptions): Promise<SchemeRequest | undefined>;
 

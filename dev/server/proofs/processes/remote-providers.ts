@@ -10,32 +10,36 @@ export function createProviders(): Required<Providers> {
     clearing: {
       sendTransfer: remote('clearing/sendTransfer'),
       returnTransfer: remote('clearing/returnTransfer'),
+      listMovements: remote('clearing/listMovements'),
     },
     ideal: {
       createPayment: remote('ideal/createPayment'),
       getPayment: remote('ideal/getPayment'),
+      listMovements: remote('ideal/listMovements'),
     },
     idealScheme: {
       getRequest: remote('idealScheme/getRequest'),
       confirmPayment: remote('idealScheme/confirmPayment'),
       cancelRequest: remote('idealScheme/cancelRequest'),
+      listMovements: remote('idealScheme/listMovements'),
     },
     cardProcessor: {
       issueCard: remote('cardProcessor/issueCard'),
       activateCard: remote('cardProcessor/activateCard'),
       blockCard: remote('cardProcessor/blockCard'),
+      listMovements: remote('cardProcessor/listMovements'),
     },
   };
 }
 
 function remote<Answer>(path: string): (...call: unknown[]) => Promise<Answer> {
   return async (...call) => {
-    const { signal } = call.at(-1) as CallOptions;
+    const { signal, ...options } = call.at(-1) as CallOptions;
 
     const response = await fetch(new URL(path, process.env.PROVIDER_GATEWAY_URL), {
       method: 'POST',
       headers: { 'content-type': 'application/json' },
-      body: JSON.stringify(call.slice(0, -1)),
+      body: JSON.stringify(call.with(-1, options)),
       signal,
     });
     if (!response.ok) throw new Error(`${path} failed: ${await response.text()}`);

@@ -5,13 +5,14 @@ import { devDatabaseUrl } from '../../harness/databases.ts';
 import { localSettings, randomSecrets } from '../../harness/local-settings.ts';
 import { listenOnLoopback } from '../../stand-ins/loopback.ts';
 import { callbackRoutes, type Inboxes } from './callback-routes.ts';
+import { cardMovementsContract } from './card-movements.ts';
 import { cardPaymentsContract } from './card-payments.ts';
 import { cardContract, type CardDriver } from './card-processor.ts';
 import { cardReservationsContractFor } from './card-reservations.ts';
 import { clearingContractFor, type ClearingDriver } from './clearing.ts';
 import type { Bench, Contract } from './contract.ts';
-import { idealContract, type IdealDriver } from './ideal-provider.ts';
-import { idealSchemeContract, type IdealSchemeDriver } from './ideal-scheme.ts';
+import { idealContractFor, type IdealDriver } from './ideal-provider.ts';
+import { idealSchemeContractFor, type IdealSchemeDriver } from './ideal-scheme.ts';
 import { Inbox } from './inbox.ts';
 
 type Name = keyof Providers;
@@ -45,12 +46,13 @@ const CONTRACTS: {
   [N in Name]: (adapter: Adapter<N>, driver: Drivers[N]) => Contract<Bench<Adapter<N>, Drivers[N]>>;
 } = {
   clearing: clearingContractFor,
-  ideal: () => idealContract,
-  idealScheme: () => idealSchemeContract,
-  cardProcessor: (_, driver) => ({
+  ideal: idealContractFor,
+  idealScheme: idealSchemeContractFor,
+  cardProcessor: (adapter, driver) => ({
     ...cardContract,
     ...cardPaymentsContract,
     ...cardReservationsContractFor(driver),
+    ...(adapter.listMovements && cardMovementsContract),
   }),
 };
 

@@ -1,13 +1,16 @@
 import assert from 'node:assert/strict';
 import { randomInt, randomUUID } from 'node:crypto';
-import type {
-  Clearing,
-  ClearingCallback,
-  IncomingTransfer,
-  OutgoingTransfer,
-  TransferOutcome,
+import {
+  clearingMovementSchema,
+  type Clearing,
+  type ClearingCallback,
+  type ClearingMovement,
+  type IncomingTransfer,
+  type OutgoingTransfer,
+  type TransferOutcome,
 } from '@pots/server/providers/clearing.ts';
 import { inTime, type Bench, type Contract } from './contract.ts';
+import { assertListed, listedJustNow } from './movements.ts';
 import { nameCheckContract, type TestNames } from './name-check.ts';
 
 export interface ClearingDriver {
@@ -35,8 +38,44 @@ export function clearingContractFor(adapter: Clearing): Contract<ClearingBench> 
     ...transferContract,
     ...(adapter.carriesReferences && referenceContract),
     ...(adapter.checkName && nameCheckContract),
+    ...(adapter.listMovements && movementsContract),
   };
 }
+
+const movementsContract: Contract<ClearingBench> = {
+  async 'a booking and its return are each listed, with the amount, payer and payee'(bench) {
+    const { txId, amountCents, payerIban, payeeIban } = await send(bench, newTransfer(bench));
+    await decide(bench, { txId, state: 'booked' });
+    await decide(bench, { txId, state: 'returned', reasonCode: 'AC04' });
+
+    const listed = await listedAs(bench, txId);
+
+    assertListed(listed, { state: 'booked', amountCents, payerIban, payeeIban });
+    assertListed(listed, { state: 'returned', amountCents, payerIban, payeeIban });
+  },
+
+  async 'a transfer that failed is not listed as booked'(bench) {
+    const { txId } = await send(bench, newTransfer(bench));
+    await decide(bench, { txId, state: 'failed', reasonCode: 'AC01' });
+
+    const listed = await listedAs(bench, txId);
+
+    assert.deepEqual(
+      listed.filter(({ state }) => state === 'booked'),
+      [],
+    );
+  },
+
+  async 'an incoming transfer and its going back are listed with the id of its callback'(bench) {
+    const { id, amountCents, payeeIban } = await payIn(bench, someCents());
+    await sendBack(bench, id);
+
+    const listed = await listedAs(bench, id);
+
+    assertListed(listed, { state: 'incoming', amountCents, payeeIban });
+    assertListed(listed, { state: 'sent_back', amountCents, payeeIban });
+  },
+};
 
 const referenceContract: Contract<ClearingBench> = {
   async 'a Dutch and an RF reference each reach the provider as a reference'(bench) {
@@ -185,6 +224,14 @@ async function assertPaidOnce(
 
   assert.equal(transfers.length, 1, `The provider has ${transfers.length} transfers for one txId`);
   assert.partialDeepStrictEqual(transfers[0], { amountCents, payeeIban });
+}
+
+function listedAs({ adapter }: ClearingBench, id: string): Promise<ClearingMovement[]> {
+  return listedJustNow(
+    adapter,
+    clearingMovementSchema,
+    (movement) => ('txId' in movement ? movement.txId : movement.id) === id,
+  );
 }
 
 function isOutcome({ txId, state }: TransferOutcome) {

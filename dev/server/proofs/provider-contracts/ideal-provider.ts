@@ -1,11 +1,26 @@
 import assert from 'node:assert/strict';
+import { randomUUID } from 'node:crypto';
+import { metadataOf } from '@pots/server/banking/topups/lost-topups.ts';
 import { TOPUP_WEBHOOK_PATH } from '@pots/server/banking/topups/webhook.ts';
-import type { IdealPayment, IdealProvider } from '@pots/server/providers/ideal-provider.ts';
+import {
+  paidPaymentSchema,
+  type IdealPayment,
+  type IdealProvider,
+} from '@pots/server/providers/ideal-provider.ts';
 import { providerId } from '@pots/server/providers/provider-id.ts';
 import { inTime, type Bench, type Contract } from './contract.ts';
+import { assertListed, listedJustNow } from './movements.ts';
 
 // The server compares amounts as text, so the last zero must survive.
 const AMOUNT = { currency: 'EUR', value: '12.50' };
+
+const METADATA = metadataOf({
+  id: randomUUID(),
+  accountId: randomUUID(),
+  potId: randomUUID(),
+  idempotencyKey: randomUUID(),
+  amountCents: 12_50,
+});
 
 type Checkout = IdealPayment & { checkoutUrl: string };
 type Ending = Exclude<IdealPayment['status'], 'open'>;
@@ -17,7 +32,33 @@ export interface IdealDriver {
 
 type IdealBench = Bench<IdealProvider, IdealDriver>;
 
-export const idealContract: Contract<IdealBench> = {
+export function idealContractFor(adapter: IdealProvider): Contract<IdealBench> {
+  return { ...checkoutContract, ...(adapter.listMovements && movementsContract) };
+}
+
+const movementsContract: Contract<IdealBench> = {
+  async 'a paid payment is listed and read with its metadata, and an open one is not listed'(
+    bench,
+  ) {
+    const [paid, open] = [await create(bench), await create(bench)];
+    await finish(bench, paid, 'paid');
+    const expected = { id: paid.id, amount: AMOUNT, metadata: METADATA };
+
+    const read = await inTime((options) => bench.adapter.getPayment(paid.id, options));
+    const listed = await listedJustNow(bench.adapter, paidPaymentSchema, ({ id }) =>
+      [paid.id, open.id].includes(id),
+    );
+
+    assert.partialDeepStrictEqual(read, expected);
+    assertListed(listed, expected);
+    assert.ok(
+      listed.every(({ id }) => id === paid.id),
+      'An open payment is listed',
+    );
+  },
+};
+
+const checkoutContract: Contract<IdealBench> = {
   async 'a new payment is open, and has a checkout on the web'(bench) {
     const { id, checkoutUrl } = await create(bench);
 
@@ -57,7 +98,10 @@ function create({ adapter, settings }: IdealBench): Promise<Checkout> {
   const webhookUrl = settings.publicUrl + TOPUP_WEBHOOK_PATH;
 
   return inTime((options) =>
-    adapter.createPayment(AMOUNT, settings.appReturnUrl, webhookUrl, options),
+    adapter.createPayment(AMOUNT, settings.appReturnUrl, webhookUrl, {
+      ...options,
+      metadata: METADATA,
+    }),
   );
 }
 

@@ -1,8 +1,13 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { parseIdealLink } from '@pots/contract';
-import type { IdealScheme, SchemeRequest } from '@pots/server/providers/ideal-scheme.ts';
+import {
+  schemeMovementSchema,
+  type IdealScheme,
+  type SchemeRequest,
+} from '@pots/server/providers/ideal-scheme.ts';
 import { inTime, type Bench, type Contract } from './contract.ts';
+import { assertListed, listedJustNow } from './movements.ts';
 
 const AMOUNT_CENTS = 34_95;
 
@@ -16,7 +21,28 @@ export interface IdealSchemeDriver {
 
 type SchemeBench = Bench<IdealScheme, IdealSchemeDriver>;
 
-export const idealSchemeContract: Contract<SchemeBench> = {
+export function idealSchemeContractFor(adapter: IdealScheme): Contract<SchemeBench> {
+  return { ...requestContract, ...(adapter.listMovements && movementsContract) };
+}
+
+const movementsContract: Contract<SchemeBench> = {
+  async 'an accepted payment is listed with its amount and payer, and a refused one is not'(bench) {
+    const { adapter, driver } = bench;
+    const [id, txId] = [await driver.request(AMOUNT_CENTS), randomUUID()];
+    await confirm(bench, id, txId);
+    await confirm(bench, id, randomUUID());
+
+    const listed = await listedJustNow(adapter, schemeMovementSchema, (it) => it.requestId === id);
+
+    assertListed(listed, { txId, amountCents: AMOUNT_CENTS, payerIban: driver.payerIban });
+    assert.ok(
+      listed.every((it) => it.txId === txId),
+      'A refused payment is listed',
+    );
+  },
+};
+
+const requestContract: Contract<SchemeBench> = {
   async 'a new request is open, complete, and has an id that fits a payment link'(bench) {
     const id = await bench.driver.request(AMOUNT_CENTS);
 

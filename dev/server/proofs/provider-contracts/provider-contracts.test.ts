@@ -45,9 +45,10 @@ describe.concurrent('npm run test-providers', () => {
     expect(stdout).toMatch(/✓ clearing:.*✓ ideal:.*✓ cardProcessor:.*✓ idealScheme:.* 0 broken/su);
   });
 
-  test('clearing without name checks and references breaks no promise', async () => {
+  test('clearing without name checks, references and a listing breaks no promise', async () => {
     const methods = (sound) => ({
       checkName: undefined,
+      listMovements: undefined,
       carriesReferences: undefined,
       sendTransfer: (transfer) => sound.sendTransfer({ ...transfer, reference: undefined }),
     });
@@ -146,6 +147,39 @@ describe.concurrent('the contracts catch', () => {
     expect(await brokenBy('idealScheme', { methods })).toContainEqual(
       expect.stringMatching(/^a payment is accepted.*The repeat got another answer/u),
     );
+  });
+
+  test('clearing whose listing leaves out what went back', async () => {
+    const methods = (sound) => ({
+      async listMovements(request) {
+        const page = await sound.listMovements(request);
+        return { ...page, movements: page.movements.filter(({ state }) => state !== 'sent_back') };
+      },
+    });
+
+    expect(await brokenBy('clearing', { methods })).toEqual([
+      expect.stringMatching(/^an incoming transfer and its going back are listed/u),
+    ]);
+  });
+
+  test('a top-up provider that lists, and drops the metadata', async () => {
+    const methods = (sound) => ({
+      createPayment: (...call) => sound.createPayment(...call.slice(0, -1)),
+    });
+
+    expect(await brokenBy('ideal', { methods })).toEqual([
+      expect.stringMatching(/^a paid payment is listed and read with its metadata/u),
+    ]);
+  });
+
+  test('a scheme whose listing ignores the end of the period', async () => {
+    const methods = (sound) => ({
+      listMovements: (request) => sound.listMovements({ ...request, to: new Date().toISOString() }),
+    });
+
+    expect(await brokenBy('idealScheme', { methods })).toEqual([
+      expect.stringMatching(/^an accepted payment is listed.*ignores the period/su),
+    ]);
   });
 
   test('a card processor that ignores a block', async () => {

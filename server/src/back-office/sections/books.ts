@@ -1,5 +1,6 @@
 import { html } from 'hono/html';
 import { latestRuns } from '../../banking/interest/runs.ts';
+import { listComparisons } from '../../banking/provider-records/nightly.ts';
 import type { Book } from '../../payments/books.ts';
 import { euros } from '../../platform/euros.ts';
 import { recentFailures } from '../../platform/jobs/failures.ts';
@@ -32,6 +33,15 @@ const booksPage: Draw = async ({ context }) => {
     title: 'Books',
     body: html`<h1>Books</h1>
       ${reconciliationResult(reconciliation)}
+      <h2>Comparison with providers</h2>
+      ${table(await listComparisons(context), 'No provider is connected.', {
+        Provider: ({ title }) => title,
+        'Compared up to': ({ canList, comparison }) =>
+          canList
+            ? html`${comparison ? time(comparison.comparedUntil) : 'Not yet'}
+              ${comparison?.failingSince && badge('warning', 'Failing')}`
+            : badge('warning', 'Cannot list its movements'),
+      })}
       ${trialBalanceTable(await trialBalance(context.slowDb, reconciliation))}
       <h2>Last interest runs</h2>
       ${table(await latestRuns(context.db, 10), 'The first run follows the first midnight.', {

@@ -1,13 +1,21 @@
 import { Refusal } from '@pots/contract';
 import { html } from 'hono/html';
+import { livePots } from '../../banking/accounts/live-pots.ts';
 import { listOpenCases, caseExists, type OpenCase } from '../../banking/cases/resolve.ts';
+import {
+  findListedMovement,
+  type ListedMovement,
+} from '../../banking/provider-records/book-difference.ts';
 import { findPendingPayment } from '../../payments/due-payments.ts';
 import { euros } from '../../platform/euros.ts';
 import type { Form } from '../pages/forms.ts';
 import type { Html } from '../pages/html.ts';
 import type { Page } from '../pages/page.ts';
-import { facts, field, inWords, notice, time, unsentText } from '../pages/parts.ts';
+import { facts, field, inWords, time, unsentText } from '../pages/parts.ts';
 import type { FormPage, FormVisit } from '../pages/section.ts';
+
+export const BY_HAND = 'by_hand';
+export const AS_LISTED = 'as_listed';
 
 type DrawForm = (shown: OpenCase, form: Form) => Html;
 
@@ -30,6 +38,8 @@ async function drawCase(visit: FormVisit): Promise<Page> {
   const { kind, detail, reference, createdAt, customerId } = shown;
   const stuckForm = STUCK_FORMS[kind];
   const payment = stuckForm ? await findPendingPayment(context.db, reference) : undefined;
+  const movement = await findListedMovement(context, shown);
+  const choice = movement?.isBookable ? await bookingChoice(visit, movement) : undefined;
 
   return {
     title: inWords(kind),
@@ -42,12 +52,13 @@ async function drawCase(visit: FormVisit): Promise<Page> {
             From: payment && html`${payment.payerName} <small>${payment.payerIban}</small>`,
             To: payment && html`${payment.payeeName} <small>${payment.payeeIban}</small>`,
             'iDEAL request': payment?.requestId,
+            'At the provider': movement && time(movement.occurredAt),
             Since: time(createdAt),
             Customer:
               customerId && html`<a href="/admin/customers/${customerId}">Open their page</a>`,
           })}
         </section>
-        ${(stuckForm ?? resolutionForm)(shown, form)}
+        ${stuckForm ? stuckForm(shown, form) : resolutionForm(shown, form, choice)}
       </div>`,
   };
 }
@@ -66,9 +77,46 @@ async function endedPage({ context, id, form }: FormVisit): Promise<Page> {
   };
 }
 
-function resolutionForm({ id, unplaced }: OpenCase, form: Form): Html {
+async function bookingChoice(
+  { context: { db, clock }, form }: FormVisit,
+  { accountId, needsPot }: ListedMovement,
+): Promise<Html> {
+  const pots = needsPot && accountId ? await livePots(db, clock, accountId) : [];
+  const fromPots = pots.map(
+    ({ id, name, balanceCents }) =>
+      [id, `Book it from ${name}, which holds ${euros(balanceCents)}`] as const,
+  );
+
+  return choiceField(form.of('booking'), 'What to do', {
+    ...(needsPot
+      ? Object.fromEntries(fromPots)
+      : { [AS_LISTED]: 'Book it as the provider lists it' }),
+    [BY_HAND]: 'Book nothing: it is settled in another way',
+  });
+}
+
+function choiceField(
+  { name, value: chosen, error }: ReturnType<Form['of']>,
+  label: string,
+  options: Record<string, string>,
+): Html {
+  return html`<div class="field">
+    <label>
+      ${label}
+      <select name="${name}" required>
+        ${Object.entries({ '': 'Choose', ...options }).map(
+          ([value, text]) =>
+            html`<option value="${value}" ${value === chosen && 'selected'}>${text}</option>`,
+        )}
+      </select>
+    </label>
+    ${error && html`<p class="error" role="alert">${error}.</p>`}
+  </div>`;
+}
+
+function resolutionForm({ id, unplaced }: OpenCase, form: Form, choice?: Html): Html {
   return html`<form class="card stack" method="post" action="/admin/exceptions/${id}">
-    ${form.hidden} ${field({ ...form.of('note'), label: 'What you did' })}
+    ${form.hidden} ${choice} ${field({ ...form.of('note'), label: 'What you did' })}
     ${
       unplaced && [
         field({ ...form.of('iban'), label: 'IBAN', isOptional: true }),
@@ -88,23 +136,16 @@ function verdictForm({ id, verdict }: OpenCase, form: Form): Html {
       ${unsentText(form.of('note'))}`;
   }
 
-  const { value: chosen, error } = form.of('verdict');
-  const option = (value: string, label: string): Html =>
-    html`<option value="${value}" ${value === chosen && 'selected'}>${label}</option>`;
-
   return html`<form class="card stack" method="post" action="/admin/exceptions/${id}/verdict">
-    ${form.hidden} ${notice('warning', error && `${error}.`)}
+    ${form.hidden}
     <p class="muted">
       We keep asking the provider. Ask them yourself about this reference, and mark it as failed
       only once they promise never to pay it. You cannot undo this.
     </p>
-    <label>
-      What became of the payment
-      <select name="verdict" required>
-        ${option('', 'Choose')} ${option('arrived', 'It arrived: the payee has the money')}
-        ${option('failed', 'It failed: give the money back')}
-      </select>
-    </label>
+    ${choiceField(form.of('verdict'), 'What became of the payment', {
+      arrived: 'It arrived: the payee has the money',
+      failed: 'It failed: give the money back',
+    })}
     ${field({ ...form.of('note'), label: 'How you know' })}
     <button>End the payment</button>
   </form>`;

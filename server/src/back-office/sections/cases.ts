@@ -3,15 +3,20 @@ import { html } from 'hono/html';
 import { z } from 'zod';
 import { listOpenCases, resolveCase, type OpenCase } from '../../banking/cases/resolve.ts';
 import { deliverAgain, giveVerdict, verdicts } from '../../banking/cases/verdicts.ts';
+import { bookDifference } from '../../banking/provider-records/book-difference.ts';
 import { inWords, table, time } from '../pages/parts.ts';
 import { noFields, requiredLine, type Draw, type Section, type Visit } from '../pages/section.ts';
-import { casePage } from './case-page.ts';
+import { AS_LISTED, BY_HAND, casePage } from './case-page.ts';
 
 const LIST = '/admin/exceptions';
 
 const resolutionSchema = z.object({
   note: requiredLine,
   iban: z.preprocess((text) => text || undefined, ruled(parseIban).optional()),
+  /** For a difference with a provider. An id names the pot that pays. */
+  booking: z
+    .union([z.literal([BY_HAND, AS_LISTED]), z.uuid()], 'Choose what to do')
+    .default(BY_HAND),
 });
 
 const verdictSchema = z.object({
@@ -26,8 +31,13 @@ export const casesSection: Section = (routes) => {
   routes.form(
     '/exceptions/:id',
     { schema: resolutionSchema, page: casePage },
-    async ({ context, id }, resolution) => {
-      await resolveCase(context, id, resolution);
+    async (visit, { booking, ...resolution }) => {
+      if (booking !== BY_HAND) {
+        const potId = booking === AS_LISTED ? undefined : booking;
+        await bookDifference(visit.context, await caseOf(visit), potId);
+      }
+
+      await resolveCase(visit.context, visit.id, resolution);
       return LIST;
     },
   );

@@ -1,6 +1,7 @@
 import type { Handler } from '../../bank/handler.ts';
 import { withAccountLock } from '../../ledger/account-lock.ts';
 import { claimKey } from '../../ledger/change-once.ts';
+import { paymentIdOf } from '../../ledger/idempotency.ts';
 import { findTransaction } from '../../payments/transactions.ts';
 
 export const resolveKey: Handler<'resolveKey'> = async (
@@ -8,6 +9,14 @@ export const resolveKey: Handler<'resolveKey'> = async (
   { idempotencyKey: key },
   { accountId },
 ) => {
+  // One that was recovered after a restore is there without the result of its key.
+  const sent = await db
+    .selectFrom('payments')
+    .select('id')
+    .where('id', '=', paymentIdOf(accountId, key))
+    .executeTakeFirst();
+  if (sent) return { outcome: 'done', transaction: await findTransaction(db, accountId, sent.id) };
+
   // Under the lock, so a request still on its way either came first or finds its key void.
   const { requestHash, refusalCode, paymentId } = await withAccountLock(
     db,

@@ -31,10 +31,17 @@ async function answer(
     return { approved: !refusal, reason: refusal };
   }
 
+  await recordCardMessage(bank, message);
+  return {};
+}
+
+/** Books a message that asks us nothing, or opens a case for it. */
+export async function recordCardMessage(
+  bank: Bank,
+  message: Exclude<CardMessage, { type: 'authorisation' }>,
+): Promise<void> {
   const { refusal } = await book(bank, message);
   if (refusal && message.type !== 'expiry') await openCaseForUnbooked(bank, message, refusal);
-
-  return {};
 }
 
 /**
@@ -76,7 +83,7 @@ async function openCaseForUnbooked(
   message: Extract<CardMessage, { type: 'settlement' | 'reversal' | 'refund' }>,
   refusal: RefusalCode,
 ): Promise<void> {
-  const { type, cardId } = message;
+  const { type, accountId, cardId } = message;
   // Any other refusal of a reversal means that nothing was reserved.
   if (type === 'reversal' && refusal !== 'idempotency_key_reused') return;
 
@@ -86,11 +93,12 @@ async function openCaseForUnbooked(
   await openCase(bank, {
     kind: isUnknown ? 'unknown_card' : 'contradicting_card_message',
     reference: referenceOf(message),
+    accountId,
     detail: `A ${type} of ${euros(amountCents)} for card ${cardId} was not booked.`,
     unplaced: isUnknown && type === 'refund' ? { amountCents, book: 'card' } : null,
   });
 }
 
-function referenceOf(message: CardMessage): string {
+export function referenceOf(message: CardMessage): string {
   return `${message.type} ${('id' in message && message.id) || message.paymentId}`;
 }

@@ -1,8 +1,10 @@
-import { limits, Refusal, salvageText, type IdealRequest } from '@pots/contract';
+import { limits, Refusal, salvageText, type CheckedInput, type IdealRequest } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
 import type { Handler } from '../../bank/handler.ts';
 import { keyOfRequest } from '../../ledger/idempotency.ts';
 import { bookPayment, refuseUnderKey } from '../../payments/booking.ts';
+import { unlessRecovered } from '../../payments/lost-payments.ts';
+import type { PaymentOperation } from '../../payments/payment.ts';
 import { SECOND_MS } from '../../platform/clock.ts';
 import { callProviderInRequest, type CallOptions } from '../../providers/call-provider.ts';
 import type { IdealScheme } from '../../providers/ideal-scheme.ts';
@@ -41,25 +43,34 @@ export const payIdealRequest: Handler<'payIdealRequest'> = async (
   input,
   { accountId, newUntil },
 ) => {
-  const key = keyOfRequest('payIdealRequest', input);
-  const request = await openRequest(bank, input.requestId).catch(asRefusal);
-
-  // Through the ledger, because a repeat of the payment that made it "paid" must still succeed.
-  if (request instanceof Refusal) {
-    return bookPayment(bank, accountId, refuseUnderKey(key, request.code));
-  }
-
-  const { amountCents, merchantName, description } = request;
-  const isAsSigned = amountCents === input.amountCents && merchantName === input.merchantName;
+  const { idempotencyKey, requestId, amountCents } = input;
+  const request = await openRequest(bank, requestId).catch(asRefusal);
+  const asked = { idempotencyKey, requestId, amountCents: -amountCents };
 
   return bookPayment(
     bank,
     accountId,
-    isAsSigned
-      ? holdIdealPayment(input, { description, phoneNewUntil: newUntil })
-      : refuseUnderKey(key, 'ideal_changed'),
+    unlessRecovered(asked, payOrRefuse(input, request, newUntil)),
   );
 };
+
+function payOrRefuse(
+  input: CheckedInput<'payIdealRequest'>,
+  request: IdealRequest | Refusal,
+  phoneNewUntil: Date | null,
+): PaymentOperation {
+  const key = keyOfRequest('payIdealRequest', input);
+
+  // Through the ledger, because a repeat of the payment that made it "paid" must still succeed.
+  if (request instanceof Refusal) return refuseUnderKey(key, request.code);
+
+  const { amountCents, merchantName, description } = request;
+  const isAsSigned = amountCents === input.amountCents && merchantName === input.merchantName;
+
+  return isAsSigned
+    ? holdIdealPayment(input, { description, phoneNewUntil })
+    : refuseUnderKey(key, 'ideal_changed');
+}
 
 /** The scheme may not have heard yet of a payment that we have already taken. */
 async function unpaidRequest(

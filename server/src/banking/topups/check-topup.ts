@@ -1,5 +1,5 @@
 import { centsToDecimal, parseAmount } from '@pots/contract';
-import type { Selectable, Updateable } from 'kysely';
+import { sql, type Selectable, type SqlBool, type Updateable } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
 import type { Worker } from '../../bank/feature.ts';
 import { bankKeyOf } from '../../ledger/idempotency.ts';
@@ -8,17 +8,26 @@ import { openCase } from '../../payments/cases.ts';
 import { creditOnce } from '../../payments/credit.ts';
 import { before, DAY_MS } from '../../platform/clock.ts';
 import type { Tables } from '../../platform/database/tables.ts';
+import { euros } from '../../platform/euros.ts';
 import { forEachDueRow } from '../../platform/jobs/due-work.ts';
 import { callProvider, callProviderInRequest } from '../../providers/call-provider.ts';
-import type { IdealAmount } from '../../providers/ideal-provider.ts';
+import type { IdealAmount, IdealPayment } from '../../providers/ideal-provider.ts';
+import { canListMovements } from '../../providers/movements.ts';
 
 export const RECHECK_TOPUPS = 'recheck-topups';
 
 // Providers have been known to report "expired" first and "paid" afterwards.
 const SECOND_THOUGHTS_MS = 7 * DAY_MS;
 
+/** How long we go on asking about a top-up that stays open, or that we get no answer about. */
+export const TOPUP_PATIENCE_MS = 30 * DAY_MS;
+
 /** Once a top-up has one of these, nothing that the provider says changes it. */
-export const SETTLED_STATUSES = ['paid', 'under_review'] as const;
+const SETTLED_STATUSES = ['paid', 'under_review'] as const;
+
+/** For a query on `topups`. What an operator has decided about a top-up stands. */
+export const isWithOperators = sql<boolean>`exists (
+  select from cases where kind = 'unplaced_topup' and reference = topups.id::text)`;
 
 export type TopupRow = Selectable<Tables['topups']>;
 type Progress = Updateable<Tables['topups']>;
@@ -26,50 +35,97 @@ type WayToCall = typeof callProviderInRequest;
 
 /** Runs without the app or a webhook, so neither is needed for the money to arrive. */
 export function recheckDueTopups(worker: Worker): Promise<void> {
-  return forEachDueRow(worker, { table: 'topups' }, (topup) =>
-    checkTopup(worker, topup, (_provider, call) => callProvider(call)),
-  );
-}
+  return forEachDueRow(worker, { table: 'topups' }, async (topup) => {
+    const longAgo = before(worker.clock.now(), TOPUP_PATIENCE_MS);
 
-/** Where the provider does not answer, returns the top-up as it was. The sweep asks again. */
-export function tryCheckTopup(bank: Bank, topup: TopupRow): Promise<TopupRow> {
-  return checkTopup(bank, topup, callProviderInRequest).catch((err: unknown) => {
-    bank.log.warn({ err, id: topup.id }, 'could not check a top-up');
-    return topup;
+    const payment = await askProvider(worker, topup.paymentId).catch((error: unknown) => {
+      if (!topup.failingSince || topup.failingSince > longAgo) throw error;
+    });
+
+    const isDead = !payment || (payment.status === 'open' && topup.createdAt <= longAgo);
+    await (isDead ? giveUp(worker, topup) : recordPayment(worker, topup, payment));
   });
 }
 
-async function checkTopup(bank: Bank, topup: TopupRow, call: WayToCall): Promise<TopupRow> {
-  const progress = await askProvider(bank, topup, call);
-
-  // A slower check that still saw "open" must not undo a credit.
-  await bank.db
-    .updateTable('topups')
-    .set(progress)
-    .where('id', '=', topup.id)
-    .where('status', 'not in', SETTLED_STATUSES)
-    .execute();
-
-  return bank.db
-    .selectFrom('topups')
-    .selectAll()
-    .where('id', '=', topup.id)
-    .executeTakeFirstOrThrow();
+/** Where the provider does not answer, returns the top-up as it was. The sweep asks again. */
+export async function tryCheckTopup(bank: Bank, topup: TopupRow): Promise<TopupRow> {
+  try {
+    const payment = await askProvider(bank, topup.paymentId, callProviderInRequest);
+    return await recordPayment(bank, topup, payment);
+  } catch (err) {
+    bank.log.warn({ err, id: topup.id }, 'could not check a top-up');
+    return topup;
+  }
 }
 
-async function askProvider(bank: Bank, topup: TopupRow, call: WayToCall): Promise<Progress> {
-  const { ideal } = bank.providers;
+export async function askProvider(
+  { providers: { ideal } }: Bank,
+  paymentId: string,
+  call: WayToCall = (_provider, once) => callProvider(once),
+): Promise<IdealPayment> {
   if (!ideal) throw new Error('No iDEAL provider is configured');
 
-  const { status, amount } = await call(ideal, (options) =>
-    ideal.getPayment(topup.paymentId, options),
-  );
+  return call(ideal, (options) => ideal.getPayment(paymentId, options));
+}
 
-  if (status === 'paid') return bookPaid(bank, topup, amount);
+/** By the provider's id. `isSettled` says that the provider's word can no longer change it. */
+export function findTopup(
+  { db }: Bank,
+  paymentId: string,
+): Promise<(TopupRow & { isSettled: SqlBool }) | undefined> {
+  return db
+    .selectFrom('topups')
+    .selectAll()
+    .select((where) => where('status', 'in', SETTLED_STATUSES).or(isWithOperators).as('isSettled'))
+    .where('paymentId', '=', paymentId)
+    .executeTakeFirst();
+}
+
+/** Books what the provider says of a top-up, and returns that as it then stands. */
+export async function recordPayment(
+  bank: Bank,
+  topup: TopupRow,
+  { status, amount }: IdealPayment,
+): Promise<TopupRow> {
+  if (status === 'paid') return saveProgress(bank, topup, await bookPaid(bank, topup, amount));
 
   const isLongOver =
     status !== 'open' && topup.createdAt < before(bank.clock.now(), SECOND_THOUGHTS_MS);
-  return isLongOver ? { status, dueAt: null } : { status };
+  return saveProgress(bank, topup, isLongOver ? { status, dueAt: null } : { status });
+}
+
+/** Undefined for another currency. */
+export function centsOf({ currency, value }: IdealAmount): number | undefined {
+  const amount = parseAmount(value);
+
+  return currency === 'EUR' && amount.ok ? amount.value : undefined;
+}
+
+async function saveProgress({ db }: Bank, { id }: TopupRow, progress: Progress): Promise<TopupRow> {
+  // A slower check that still saw "open" must not undo a credit.
+  await db
+    .updateTable('topups')
+    .set(progress)
+    .where('id', '=', id)
+    .where('status', 'not in', SETTLED_STATUSES)
+    .execute();
+
+  return db.selectFrom('topups').selectAll().where('id', '=', id).executeTakeFirstOrThrow();
+}
+
+/**
+ * If it is paid after all, its webhook still credits it. Should that be lost, the nightly comparison
+ * finds it, and where there is none an operator must ask.
+ */
+async function giveUp(bank: Bank, topup: TopupRow): Promise<void> {
+  const { accountId, amountCents, paymentId, status } = topup;
+
+  if (status === 'open' && !canListMovements(bank.providers.ideal)) {
+    const detail = `The provider never said how a top-up of ${euros(amountCents)} ended. If it was paid, have them send its webhook again.`;
+    await openCase(bank, { kind: 'undecided_topup', reference: paymentId, accountId, detail });
+  }
+
+  await saveProgress(bank, topup, { status: status === 'open' ? 'expired' : status, dueAt: null });
 }
 
 async function bookPaid(bank: Bank, topup: TopupRow, amount: IdealAmount): Promise<Progress> {
@@ -96,14 +152,13 @@ async function leaveToOperators(
   paid: IdealAmount,
   detail: string,
 ): Promise<Progress> {
-  const euros = paid.currency === 'EUR' ? parseAmount(paid.value) : undefined;
-  const unplaced = euros?.ok ? ({ amountCents: euros.value, book: 'ideal' } as const) : null;
+  const amountCents = centsOf(paid);
   await openCase(bank, {
     kind: 'unplaced_topup',
     reference: id,
     accountId,
     detail,
-    unplaced,
+    unplaced: amountCents ? { amountCents, book: 'ideal' } : null,
   });
 
   return { status: 'under_review', dueAt: null };

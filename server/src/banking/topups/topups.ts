@@ -18,14 +18,16 @@ import { after, MINUTE_MS } from '../../platform/clock.ts';
 import { callProviderInRequest } from '../../providers/call-provider.ts';
 import { livePots, tryFindPot } from '../accounts/live-pots.ts';
 import { tryCheckTopup, type TopupRow } from './check-topup.ts';
+import { metadataOf, type TopupIntent } from './lost-topups.ts';
 import { TOPUP_WEBHOOK_PATH } from './webhook.ts';
 
 type TopupRequest = CheckedInput<'createTopup'>;
+type Checkout = TopupIntent & Pick<TopupRow, 'paymentId' | 'checkoutUrl'>;
 
 export const createTopup: Handler<'createTopup'> = async (bank, request, { accountId }) => {
   // Before the key is used up, so that a 503 leaves it free.
-  const isNeeded = await needsPayment(bank, accountId, request);
-  const payment = isNeeded ? await createPayment(bank, request.amountCents) : undefined;
+  const pot = await potOfNewTopup(bank, accountId, request);
+  const checkout = pot && (await createCheckout(bank, { ...request, accountId, potId: pot.id }));
 
   const potId = await acceptRequest(bank, accountId, request);
 
@@ -36,7 +38,8 @@ export const createTopup: Handler<'createTopup'> = async (bank, request, { accou
     .executeTakeFirst();
   if (earlier) return toTopup(bank, earlier);
 
-  return toTopup(bank, await startTopup(bank, accountId, { ...request, potId }, payment));
+  const started = checkout ?? (await createCheckout(bank, { ...request, accountId, potId }));
+  return toTopup(bank, await startTopup(bank, started));
 };
 
 export const getTopup: Handler<'getTopup'> = async (bank, { topupId }, { accountId }) => {
@@ -49,11 +52,12 @@ export const getTopup: Handler<'getTopup'> = async (bank, { topupId }, { account
   return toTopup(bank, topup.status === 'open' ? await tryCheckTopup(bank, topup) : topup);
 };
 
-function needsPayment(
+/** Undefined for a repeat, and for a request that will be refused. */
+function potOfNewTopup(
   { db, clock }: Bank,
   accountId: string,
   request: TopupRequest,
-): Promise<boolean> {
+): Promise<Pot | undefined> {
   return withAccountLock(db, accountId, async (transaction, state) => {
     const pot = tryFindPot(await livePots(transaction, clock, accountId), request.potId);
     const earlierUse = await findKeyResult(
@@ -62,7 +66,7 @@ function needsPayment(
       keyOfRequest('createTopup', request),
     );
 
-    return !earlierUse && !judge(request, state, pot);
+    return earlierUse || judge(request, state, pot) ? undefined : pot;
   });
 }
 
@@ -103,30 +107,15 @@ function judge(
 }
 
 /** A payment that we fail to record does no harm: nobody ever learns its checkout address. */
-async function startTopup(
-  bank: Bank,
-  accountId: string,
-  request: Required<TopupRequest>,
-  payment: { id: string; checkoutUrl: string } | undefined,
-): Promise<TopupRow> {
-  const { id: paymentId, checkoutUrl } =
-    payment ?? (await createPayment(bank, request.amountCents));
+function startTopup(bank: Bank, checkout: Checkout): Promise<TopupRow> {
+  const { accountId } = checkout;
   const createdAt = bank.clock.now();
   const dueAt = after(createdAt, MINUTE_MS);
 
   // Of copies that arrive together, each gets the row of the first.
   return bank.db
     .insertInto('topups')
-    .values({
-      id: newId(),
-      accountId,
-      ...request,
-      paymentId,
-      checkoutUrl,
-      status: 'open',
-      createdAt,
-      dueAt,
-    })
+    .values({ ...checkout, status: 'open', createdAt, dueAt })
     .onConflict((conflict) =>
       conflict.columns(['accountId', 'idempotencyKey']).doUpdateSet({ accountId }),
     )
@@ -134,21 +123,25 @@ async function startTopup(
     .executeTakeFirstOrThrow();
 }
 
-async function createPayment(
+async function createCheckout(
   { providers: { ideal }, settings, log }: Bank,
-  amountCents: number,
-): Promise<{ id: string; checkoutUrl: string }> {
+  wish: Omit<TopupIntent, 'id'>,
+): Promise<Checkout> {
   if (!ideal) throw new Refusal('topup_unavailable');
 
+  const intent = { ...wish, id: newId() };
+
   try {
-    return await callProviderInRequest(ideal, (options) =>
+    const { id: paymentId, checkoutUrl } = await callProviderInRequest(ideal, (options) =>
       ideal.createPayment(
-        { currency: 'EUR', value: centsToDecimal(amountCents) },
+        { currency: 'EUR', value: centsToDecimal(intent.amountCents) },
         settings.appReturnUrl,
         settings.publicUrl + TOPUP_WEBHOOK_PATH,
-        options,
+        { ...options, metadata: metadataOf(intent) },
       ),
     );
+
+    return { ...intent, paymentId, checkoutUrl };
   } catch (err) {
     log.warn({ err }, 'the iDEAL provider created no payment');
     throw new Refusal('topup_unavailable');

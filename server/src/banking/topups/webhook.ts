@@ -1,20 +1,16 @@
 import formBody from '@fastify/formbody';
 import type { FastifyInstance } from 'fastify';
-import { sql } from 'kysely';
 import { z } from 'zod';
 import type { Bank } from '../../bank/bank.ts';
 import { checked } from '../../platform/http/problems.ts';
 import { shareFairly } from '../../platform/http/share-fairly.ts';
 import { providerId } from '../../providers/provider-id.ts';
-import { SETTLED_STATUSES, tryCheckTopup } from './check-topup.ts';
+import { askProvider, findTopup, tryCheckTopup } from './check-topup.ts';
+import { recoverTopup } from './lost-topups.ts';
 
 export const TOPUP_WEBHOOK_PATH = '/webhooks/ideal';
 
 const webhookSchema = z.object({ id: providerId });
-
-// What an operator has decided about a top-up stands.
-const isNotWithOperators = sql<boolean>`not exists (
-  select from cases where kind = 'unplaced_topup' and reference = topups.id::text)`;
 
 /** Anyone can post here, so it is only a hint to ask the provider, and it gives nothing away. */
 export async function topupWebhook(http: FastifyInstance, { bank }: { bank: Bank }): Promise<void> {
@@ -22,15 +18,21 @@ export async function topupWebhook(http: FastifyInstance, { bank }: { bank: Bank
   shareFairly(http, { maxWaiting: bank.settings.maxRequests });
 
   http.post(TOPUP_WEBHOOK_PATH, async ({ body }) => {
-    const topup = await bank.db
-      .selectFrom('topups')
-      .selectAll()
-      .where('paymentId', '=', checked(webhookSchema, body).id)
-      .where('status', 'not in', SETTLED_STATUSES)
-      .where(isNotWithOperators)
-      .executeTakeFirst();
+    const { id } = checked(webhookSchema, body);
+    const topup = await findTopup(bank, id);
 
-    if (topup) await tryCheckTopup(bank, topup);
+    if (!topup) await checkUnknownPayment(bank, id);
+    else if (!topup.isSettled) await tryCheckTopup(bank, topup);
+
     return {};
   });
+}
+
+/** One try, outside the provider's budget, so that made-up ids cannot use that up. */
+async function checkUnknownPayment(bank: Bank, id: string): Promise<void> {
+  const payment = await askProvider(bank, id).catch((err: unknown) => {
+    bank.log.info({ err }, 'could not check a payment that we do not know');
+  });
+
+  if (payment?.status === 'paid') await recoverTopup(bank, payment);
 }

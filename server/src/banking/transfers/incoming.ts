@@ -1,9 +1,9 @@
 import { limits, parseIban, parsePaymentReference, salvageText } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
-import { bankKeyOf } from '../../ledger/idempotency.ts';
+import { bankKeyOf, type IdempotencyKey } from '../../ledger/idempotency.ts';
 import { openCase } from '../../payments/cases.ts';
 import { euros } from '../../platform/euros.ts';
-import type { IncomingTransfer } from '../../providers/clearing.ts';
+import type { IncomingTransfer, SentBack } from '../../providers/clearing.ts';
 import { creditPayee } from './credit-payee.ts';
 import type { Arrival } from './operations/credit-transfer.ts';
 import { planReturn } from './returns.ts';
@@ -11,7 +11,11 @@ import { planReturn } from './returns.ts';
 const LONGEST_IBAN = 34;
 
 /** Credits a transfer from another bank once, or sends it back. */
-export async function receiveTransfer(bank: Bank, transfer: IncomingTransfer): Promise<void> {
+export async function receiveTransfer(
+  bank: Bank,
+  transfer: IncomingTransfer,
+  whenRefused: typeof planReturn = planReturn,
+): Promise<void> {
   const { id } = transfer;
   const arrival = cleaned(transfer);
   const { payeeIban, amountCents } = arrival;
@@ -34,9 +38,26 @@ export async function receiveTransfer(bank: Bank, transfer: IncomingTransfer): P
   }
   if (first.returnCode) return;
 
-  const key = bankKeyOf('clearing', id);
+  const key = keyOfIncoming(id);
   const returnCode = await creditPayee(bank, arrival, { key, from: 'clearing' });
-  if (returnCode) await planReturn(bank, id, returnCode);
+  if (returnCode) await whenRefused(bank, id, returnCode);
+}
+
+export function keyOfIncoming(id: string): IdempotencyKey {
+  return bankKeyOf('clearing', id);
+}
+
+/** Notes a transfer that came and went without a trace in our books, so that nothing credits it. */
+export async function noteSentBack({ db, clock }: Bank, transfer: SentBack): Promise<void> {
+  const { id, amountCents, reasonCode: returnCode } = transfer;
+  const payeeIban = salvageIban(transfer.payeeIban);
+  const now = clock.now();
+
+  await db
+    .insertInto('incomingTransfers')
+    .values({ id, payeeIban, amountCents, receivedAt: now, returnCode, returnedAt: now })
+    .onConflict((conflict) => conflict.doNothing())
+    .execute();
 }
 
 function describe({ amountCents, payeeIban }: Pick<Arrival, 'amountCents' | 'payeeIban'>): string {
@@ -55,13 +76,13 @@ function cleaned(transfer: IncomingTransfer): Arrival {
   };
 }
 
-function salvageReference(text: string): string {
+export function salvageReference(text: string): string {
   const reference = parsePaymentReference(text);
 
   return reference.ok ? reference.value : salvageText(text, limits.descriptionLength);
 }
 
-function salvageIban(text: string): string {
+export function salvageIban(text: string): string {
   const iban = parseIban(text);
 
   return iban.ok ? iban.value : salvageText(text, LONGEST_IBAN);

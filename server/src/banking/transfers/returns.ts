@@ -5,6 +5,7 @@ import type { Worker } from '../../bank/feature.ts';
 import { bookBankEntry } from '../../ledger/bank-entry.ts';
 import { doubleEntry } from '../../payments/books.ts';
 import { openCase } from '../../payments/cases.ts';
+import type { Database } from '../../platform/database/database.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import { euros } from '../../platform/euros.ts';
 import { forEachDueRow } from '../../platform/jobs/due-work.ts';
@@ -24,22 +25,54 @@ export async function planReturn(
   const now = clock.now();
 
   await db.transaction().execute(async (transaction) => {
-    const planned = await transaction
-      .updateTable('incomingTransfers')
-      .set({ returnCode, dueAt: now })
-      .where('id', '=', id)
-      .where('returnCode', 'is', null)
-      .returning('amountCents')
-      .executeTakeFirst();
-    if (!planned) return;
-
-    await bookBankEntry(
-      transaction,
-      doubleEntry(planned.amountCents, { from: 'clearing', to: 'suspense' }),
-      now,
-    );
-    await jobs.wake(RETURN_TRANSFERS, fromKysely(transaction));
+    const held = await holdInSuspense(transaction, { id, returnCode, dueAt: now }, now);
+    if (held) await jobs.wake(RETURN_TRANSFERS, fromKysely(transaction));
   });
+}
+
+/** In place of a return, where a restore may have lost the account, and its holder spent the money. */
+export async function holdForOperators(
+  bank: Bank,
+  id: string,
+  returnCode: TransferReturn['reasonCode'],
+): Promise<void> {
+  await bank.db.transaction().execute(async (db) => {
+    const held = await holdInSuspense(db, { id, returnCode, dueAt: null }, bank.clock.now());
+    if (!held) return;
+
+    const { amountCents, payeeIban } = held;
+    await openCase(
+      { ...bank, db },
+      {
+        kind: 'unplaced_transfer',
+        reference: id,
+        detail: `${euros(amountCents)} came for ${payeeIban}, which is no open account, and has not been sent back.`,
+        unplaced: { amountCents, book: 'suspense' },
+      },
+    );
+  });
+}
+
+/** Undefined where that has been done before. */
+async function holdInSuspense(
+  transaction: Database,
+  { id, ...plan }: Pick<IncomingTransferRow, 'id' | 'returnCode' | 'dueAt'>,
+  now: Date,
+): Promise<IncomingTransferRow | undefined> {
+  const held = await transaction
+    .updateTable('incomingTransfers')
+    .set(plan)
+    .where('id', '=', id)
+    .where('returnCode', 'is', null)
+    .returningAll()
+    .executeTakeFirst();
+
+  if (held) {
+    const postings = doubleEntry(held.amountCents, { from: 'clearing', to: 'suspense' });
+    await bookBankEntry(transaction, postings, now);
+  }
+
+  return held;
 }
 
 export function returnDueTransfers(worker: Worker): Promise<void> {

@@ -1,6 +1,6 @@
 import type { CheckedInput } from '@pots/contract';
 import { potOf } from '../../../ledger/account.ts';
-import { keyOfRequest } from '../../../ledger/idempotency.ts';
+import { keyOfRequest, paymentIdOf } from '../../../ledger/idempotency.ts';
 import { defineRead } from '../../../ledger/operation.ts';
 import { obstacleTo } from '../../../payments/checks.ts';
 import { readCounters, type AccountCounters } from '../../../payments/counters.ts';
@@ -41,9 +41,11 @@ export function holdIdealPayment(
 
       const outgoing = { account, counters, pot, amountCents, phoneNewUntil };
       const refusal = obstacleTo(outgoing, context);
-      const followUp = { task: CONFIRM_IDEAL_PAYMENTS, dueAt: context.now };
+      if (refusal) return { refusal };
 
-      return refusal ? { refusal } : holdPayment(outgoing, { facts, followUp }, context);
+      const id = paymentIdOf(account.id, idempotencyKey);
+      const followUp = { task: CONFIRM_IDEAL_PAYMENTS, dueAt: context.now };
+      return holdPayment(outgoing, { facts: { ...facts, id }, followUp }, context);
     },
   };
 }

@@ -1,6 +1,6 @@
 import { limits, type CheckedInput } from '@pots/contract';
 import { potOf } from '../../../ledger/account.ts';
-import { keyOfRequest } from '../../../ledger/idempotency.ts';
+import { keyOfRequest, paymentIdOf } from '../../../ledger/idempotency.ts';
 import { obstacleTo } from '../../../payments/checks.ts';
 import { readCounters, type AccountCounters } from '../../../payments/counters.ts';
 import { holdPayment } from '../../../payments/life-cycle.ts';
@@ -33,10 +33,11 @@ export function holdTransfer(
 
       const outgoing = { account, counters, pot, amountCents, phoneNewUntil, takesLateMoney: true };
       const refusal = obstacleTo(outgoing, context);
+      if (refusal) return { refusal };
 
-      return refusal
-        ? { refusal }
-        : holdPayment(outgoing, { facts, followUp: { task, dueAt: context.now } }, context);
+      const id = paymentIdOf(account.id, idempotencyKey);
+      const followUp = { task, dueAt: context.now };
+      return holdPayment(outgoing, { facts: { ...facts, id }, followUp }, context);
     },
   };
 }

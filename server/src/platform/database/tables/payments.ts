@@ -54,6 +54,28 @@ export interface PaymentTables {
     spentCents: Generated<number>;
     isClosed: boolean;
   };
+  providerMovements: {
+    /** Names it among the movements of all providers, and is the reference of its case. */
+    reference: string;
+    kind: string;
+    /** What the provider knows it by. */
+    id: string;
+    /** Its account as the provider names it: an IBAN or our id. */
+    holder: string | null;
+    amountCents: number;
+    payeeIban: string | null;
+    /** The idempotency key under which we book it. */
+    key: string | null;
+    occurredAt: Date;
+    asListed: string;
+    /** This and the rest are what the last match found in our books. */
+    state: Generated<'unmatched' | 'differs' | 'in_flight' | 'agrees'>;
+    accountId: string | null;
+    ourId: string | null;
+    ourCents: number | null;
+    bookedAt: Date | null;
+  };
+  providerComparisons: DueWork<Date> & { id: string; comparedUntil: Date };
   cardDeclines: {
     id: string;
     position: Generated<number>;

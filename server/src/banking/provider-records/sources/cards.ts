@@ -1,0 +1,99 @@
+import { sql } from 'kysely';
+import type { Bank } from '../../../bank/bank.ts';
+import { cardMessageSchema, type CardMessage } from '../../../providers/card-processor.ts';
+import { recordCardMessage, referenceOf } from '../../cards/card-callback.ts';
+import { operationFor } from '../../cards/message-operations.ts';
+import {
+  hasCase,
+  paymentOfTheirKey,
+  type Movement,
+  type MovementKind,
+  type OurSide,
+  type Source,
+} from './source.ts';
+
+/** A message's key does not depend on the time. */
+const ANY_TIME = new Date(0);
+
+function cardPayments(kind: 'card_payment' | 'card_refund'): OurSide {
+  return {
+    rows: () => sql`
+      select id, account_id, abs(amount_cents) + owed_cents as cents, null as payee_iban, booked_at,
+        false as is_pending
+      from payments where kind = ${kind} and state = 'booked'`,
+    match: sql`ours.id = ${paymentOfTheirKey}`,
+  };
+}
+
+const KINDS: Record<CardMessage['type'], MovementKind> = {
+  settlement: {
+    name: 'card_settlement',
+    phrase: 'a card payment',
+    turn: 'settlement',
+    ours: cardPayments('card_payment'),
+    isExplained: hasCase('unknown_card'),
+  },
+  refund: {
+    name: 'card_refund',
+    phrase: 'a card refund',
+    turn: 'credit',
+    ours: cardPayments('card_refund'),
+    isExplained: hasCase('unknown_card'),
+  },
+  authorisation: {
+    name: 'card_authorisation',
+    phrase: 'a card reservation',
+    turn: 'reservation',
+    ours: {
+      // A voided one had nothing left to reserve.
+      rows: () => sql`
+        select key as id, account_id, null::bigint as cents, null as payee_iban,
+          null::timestamptz as booked_at, false as is_pending
+        from idempotency_keys
+        where origin = 'bank' and (refusal_code is null or refusal_code = 'idempotency_key_voided')`,
+      match: sql`(ours.account_id, ours.id) = (theirs.account_id, theirs.key)`,
+    },
+    isOptional: true,
+  },
+  reversal: { name: 'card_reversal', phrase: 'a card reversal', turn: 'credit' },
+  expiry: { name: 'card_expiry', phrase: 'the expiry of a card reservation', turn: 'credit' },
+};
+
+export const cardsSource: Source = {
+  provider: 'cardProcessor',
+  title: 'The card processor',
+  kinds: Object.values(KINDS),
+
+  read(listed): Movement {
+    const message = cardMessageSchema.parse(listed);
+    const key = operationFor(message, ANY_TIME).key?.key;
+
+    return {
+      kind: KINDS[message.type],
+      id: referenceOf(message),
+      uniqueId: `${message.accountId} ${key ?? message.paymentId}`,
+      holder: message.accountId,
+      amountCents: ('amountCents' in message && message.amountCents) || 0,
+      key,
+      book: (bank) =>
+        message.type === 'authorisation'
+          ? reserveAgain(bank, message)
+          : recordCardMessage(bank, message),
+    };
+  },
+};
+
+/** It was approved at the time, so where it cannot be reserved now, that is no decline. */
+function reserveAgain({ ledger, clock }: Bank, authorisation: CardMessage): Promise<unknown> {
+  const operation = operationFor(authorisation, clock.now());
+
+  return ledger.submit(authorisation.accountId, {
+    ...operation,
+    decide(...facts) {
+      const decision = operation.decide(...facts);
+      const isDeclined = decision.refusal && decision.refusal !== 'idempotency_key_voided';
+
+      return isDeclined ? { isProvisional: true } : decision;
+    },
+  });
+}

@@ -1,0 +1,153 @@
+import { limits, salvageText } from '@pots/contract';
+import { sql, type RawBuilder } from 'kysely';
+import type { Bank } from '../../../bank/bank.ts';
+import { recoverPayment, type LostPayment } from '../../../payments/lost-payments.ts';
+import type { Settings } from '../../../platform/settings.ts';
+import { clearingMovementSchema, type ListedTransfer } from '../../../providers/clearing.ts';
+import {
+  keyOfIncoming,
+  noteSentBack,
+  receiveTransfer,
+  salvageIban,
+  salvageReference,
+} from '../../transfers/incoming.ts';
+import { recordOutcome } from '../../transfers/outcomes.ts';
+import { failureReasonOf } from '../../transfers/reason-codes.ts';
+import { holdForOperators } from '../../transfers/returns.ts';
+import { SEND_TRANSFERS } from '../../transfers/send-transfers.ts';
+import {
+  paymentOfTheirKey,
+  sentPayments,
+  type Movement,
+  type MovementKind,
+  type Source,
+} from './source.ts';
+
+const toOtherBanks = ({ bankCode }: Settings): RawBuilder<unknown> =>
+  sql`kind = 'transfer_out' and counterparty_iban not like ${`NL__${bankCode}%`}`;
+
+const incomingColumns = sql`
+  id, (select id from accounts where iban = payee_iban) as account_id, amount_cents as cents, payee_iban`;
+
+const KINDS = {
+  pending: {
+    name: 'pending_transfer',
+    phrase: 'a pending transfer',
+    turn: 'debit',
+    ours: sentPayments(toOtherBanks, { cents: sql`-amount_cents` }),
+    isOptional: true,
+    // Once it is listed as booked too, that movement speaks for it.
+    isExplained: sql`exists (select from provider_movements where reference = 'transfer ' || theirs.id)`,
+  },
+  booked: {
+    name: 'transfer',
+    phrase: 'a transfer',
+    turn: 'debit',
+    ours: sentPayments(toOtherBanks),
+  },
+  failed: { name: 'failed_transfer', phrase: 'a failed transfer', turn: 'credit' },
+  returned: {
+    name: 'returned_transfer',
+    phrase: 'the return of a transfer',
+    turn: 'credit',
+    ours: sentPayments(
+      (settings) => sql`${toOtherBanks(settings)} and state in ('pending', 'reversed')`,
+      { bookedAt: sql`undone_at` },
+    ),
+  },
+  incoming: {
+    name: 'incoming_transfer',
+    phrase: 'an incoming transfer',
+    turn: 'credit',
+    ours: {
+      rows: () => sql`
+        select ${incomingColumns}, received_at as booked_at, false as is_pending, return_code
+        from incoming_transfers`,
+      // Its row is saved before its money is booked.
+      match: sql`
+        ours.id = theirs.id and (ours.return_code is not null or ${paymentOfTheirKey} is not null)`,
+    },
+  },
+  sent_back: {
+    name: 'transfer_sent_back',
+    phrase: 'the return to its sender of an incoming transfer',
+    turn: 'note',
+    ours: {
+      rows: () => sql`
+        select ${incomingColumns}, returned_at as booked_at, returned_at is null as is_pending
+        from incoming_transfers where returned_at is not null or due_at is not null`,
+      match: sql`ours.id = theirs.id`,
+    },
+  },
+} satisfies Record<string, MovementKind>;
+
+const UNDONE_STATES = {
+  pending: undefined,
+  booked: undefined,
+  failed: 'failed',
+  returned: 'reversed',
+} as const;
+
+export const clearingSource: Source = {
+  provider: 'clearing',
+  title: 'Clearing',
+  kinds: Object.values(KINDS),
+
+  read(listed): Movement {
+    const movement = clearingMovementSchema.parse(listed);
+    const payeeIban = salvageIban(movement.payeeIban);
+    const facts = { kind: KINDS[movement.state], amountCents: movement.amountCents, payeeIban };
+
+    if ('txId' in movement) {
+      return {
+        ...facts,
+        id: movement.txId,
+        holder: salvageIban(movement.payerIban),
+        book: async (bank, { accountId, potId }) =>
+          accountId && bookTransfer(bank, accountId, movement, potId),
+      };
+    }
+
+    return {
+      ...facts,
+      id: movement.id,
+      holder: payeeIban,
+      key: keyOfIncoming(movement.id).key,
+      book: (bank) =>
+        movement.state === 'incoming'
+          ? receiveTransfer(bank, movement, holdForOperators)
+          : noteSentBack(bank, movement),
+    };
+  },
+};
+
+async function bookTransfer(
+  bank: Bank,
+  accountId: string,
+  transfer: ListedTransfer,
+  potId: string | undefined,
+): Promise<void> {
+  const { state, amountCents, reasonCode } = transfer;
+  const undoneState = UNDONE_STATES[state];
+  const undone = undoneState && { state: undoneState, failureReason: failureReasonOf(reasonCode) };
+
+  const { refusal } = await bank.ledger.submit(
+    accountId,
+    recoverPayment({ facts: factsOf(transfer), amountCents, potId, task: SEND_TRANSFERS, undone }),
+  );
+
+  if (!refusal && state !== 'pending') await recordOutcome(bank, { ...transfer, state });
+}
+
+function factsOf(transfer: ListedTransfer): LostPayment['facts'] {
+  const counterpartyIban = salvageIban(transfer.payeeIban);
+
+  return {
+    id: transfer.txId,
+    kind: 'transfer_out',
+    counterpartyName: salvageText(transfer.payeeName ?? '', limits.nameLength) || counterpartyIban,
+    counterpartyIban,
+    description: salvageText(transfer.description ?? '', limits.descriptionLength),
+    reference: salvageReference(transfer.reference ?? '') || null,
+  };
+}
