@@ -1,3 +1,4 @@
+import { rates } from '@pots/contract';
 import { euros } from '@pots/server/platform/euros.ts';
 import { filled } from './support/filled.ts';
 import { expect, test } from './support/fixtures.ts';
@@ -99,9 +100,39 @@ test('a hotel settles for more than the pot holds, the rest is repaid, and a par
   await expect(app.alert('You owe')).toBeHidden();
 });
 
-inEachLook(({ language, texts: { activity, cards, saving, ui }, see }) => {
+inEachLook(({ language, texts: { activity, cards, errors, saving, ui }, see }) => {
   const withAmount = (text: string, cents: number) =>
     filled(text, { amount: euros(cents, language) });
+
+  test('a card too many is refused, and a busy bank gives no verdict', async ({
+    page,
+    app,
+    anna,
+  }) => {
+    for (let lost = 1; lost < rates.orderCard.perDay; lost += 1) {
+      await anna.api.blockCard({ cardId: (await anna.orderCard()).cardId });
+    }
+    await app.enterAs(anna);
+    await app.openTab(ui.tabs.Card);
+    await app.tap(cards.order.action);
+
+    const bodies: (string | null)[] = [];
+    await page.route('**/cards', (route) => {
+      bodies.push(route.request().postData());
+      return route.fulfill({ status: 429, json: { status: 429, title: 'Too many requests' } });
+    });
+    await app.tap(cards.order.confirm);
+    await app.typeDigits();
+    await see('too-many-requests', app.alert(ui.mayHaveWorked));
+    expect(bodies.length).toBeGreaterThan(1);
+    expect(new Set(bodies).size).toBe(1);
+
+    await page.unroute('**/cards');
+    await anna.api.blockCard({ cardId: (await anna.orderCard()).cardId });
+    await app.tap(cards.order.confirm);
+    await app.typeDigits();
+    await see('rate-exceeded', app.alert(errors.rate_exceeded));
+  });
 
   test('a link says what it will do before it does, and unfreezing takes the passcode', async ({
     app,

@@ -92,6 +92,9 @@ export function ErrorNotice({ error, text, changesNothing }: ErrorProps): ReactN
   if (!error) return null;
 
   const fault = faultOf(error);
+  if (fault === 'throttled_on_the_way') {
+    return <Notice title={t(fault)} text={changesNothing ? text : t('ui:mayHaveWorked')} />;
+  }
   if (fault !== 'no_answer') return <Notice tone="danger" title={t(fault)} text={text} />;
 
   return <Notice icon="offline" title={t(changesNothing ? 'ui:unreachable' : fault)} text={text} />;

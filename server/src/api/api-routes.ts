@@ -11,12 +11,7 @@ import {
   type EndpointName,
   type Receipt,
 } from '@pots/contract';
-import type {
-  FastifyInstance,
-  FastifyRequest,
-  onRequestHookHandler,
-  preParsingAsyncHookHandler,
-} from 'fastify';
+import type { FastifyInstance, FastifyRequest, onRequestHookHandler } from 'fastify';
 import type { Bank } from '../bank/bank.ts';
 import type { Feature } from '../bank/feature.ts';
 import type { Caller } from '../bank/handler.ts';
@@ -31,7 +26,7 @@ import { sendFile, type OutgoingFile } from '../platform/http/send-file.ts';
 import { shareFairly } from '../platform/http/share-fairly.ts';
 import { visitorOf, type Visitor } from '../platform/http/visitor.ts';
 import { requireAppVersion } from './app-version.ts';
-import { createUploadGate, UPLOAD_TYPE } from './upload-gate.ts';
+import { createUploadGate, UPLOAD_TYPE, type UploadGate } from './upload-gate.ts';
 import { withinRate } from './within-rate.ts';
 
 interface Api {
@@ -42,7 +37,7 @@ interface Api {
 
 /** What bounds the files that come in and go out, for all routes together. */
 interface Gates {
-  uploadGate: preParsingAsyncHookHandler;
+  uploadGate: UploadGate;
   inTurn: FileQueue;
 }
 
@@ -127,7 +122,7 @@ function addRoute(
     // A HEAD would have the whole file written, for nobody.
     exposeHeadRoute: !endpoint.fileTypes,
     onRequest: isOpen ? [] : requireToken(tokenVerifier),
-    preParsing: endpoint.uploadField ? uploadGate : [],
+    ...(endpoint.uploadField && uploadGate),
 
     async handler(request, reply) {
       const sent = sentInput(endpoint, request);

@@ -1,6 +1,11 @@
 import type { Bank } from '../../bank/bank.ts';
 import { before, DAY_MS, HOUR_MS } from '../../platform/clock.ts';
+import { isUnsubmitted } from '../profile/unsubmitted-photos.ts';
+import { deleteInChunks } from './delete-in-chunks.ts';
+import { pruneEndedSessions } from './prune-sessions.ts';
 import { signOutUnusedPhones } from './sign-out.ts';
+
+export const UNSUBMITTED_PHOTO_KEPT_MS = 90 * DAY_MS;
 
 const BACK_OFFICE_TABLES = [
   'operatorSessions',
@@ -17,15 +22,18 @@ export async function forgetExpiredSignIns(bank: Bank): Promise<void> {
   await signOutUnusedPhones(bank);
 
   // For an hour, an expired challenge can still be renewed.
-  await db.deleteFrom('challenges').where('expiresAt', '<', before(now, HOUR_MS)).execute();
-  await db.deleteFrom('attempts').where('resetsAt', '<', now).execute();
-  await db
-    .deleteFrom('recoveries')
-    .where('submittedAt', 'is', null)
-    .where('createdAt', '<', before(now, DAY_MS))
-    .execute();
+  await deleteInChunks(db, 'challenges', (where) => where('expiresAt', '<', before(now, HOUR_MS)));
+  await deleteInChunks(db, 'attempts', (where) => where('resetsAt', '<', now));
+  await deleteInChunks(db, 'recoveries', (where) =>
+    where('submittedAt', 'is', null).and('createdAt', '<', before(now, DAY_MS)),
+  );
+  await deleteInChunks(db, 'photos', (where) =>
+    where('uploadedAt', '<', before(now, UNSUBMITTED_PHOTO_KEPT_MS)).and(isUnsubmitted),
+  );
 
   for (const table of BACK_OFFICE_TABLES) {
     await db.deleteFrom(table).where('expiresAt', '<', now).execute();
   }
+
+  await pruneEndedSessions(bank);
 }

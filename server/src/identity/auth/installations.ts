@@ -14,7 +14,7 @@ import type { Visitor } from '../../platform/http/visitor.ts';
 import { findAccountId } from './callers.ts';
 import { isSignedBy } from './signatures.ts';
 
-type Installation = Tables['installations'];
+type Installation = Omit<Tables['installations'], 'prunedSessionEndedAt'>;
 
 /** The key that the sender has shown to hold. A wrong proof counts as none. */
 export async function provenKey(
@@ -77,13 +77,15 @@ async function resumeWait(
 ): Promise<Installation> {
   const { id, newUntil } = installation;
 
-  const lastSession = await transaction
-    .selectFrom('phones')
-    .select('revokedAt')
-    .where('installationId', '=', id)
+  const last = await transaction
+    .selectFrom('installations')
+    .leftJoin('phones', 'installationId', 'installations.id')
+    .select(['phones.id as sessionId', 'revokedAt', 'prunedSessionEndedAt'])
+    .where('installations.id', '=', id)
     .orderBy('revokedAt', (order) => order.desc().nullsFirst())
-    .executeTakeFirst();
-  const signedOutAt = lastSession?.revokedAt;
+    .limit(1)
+    .executeTakeFirstOrThrow();
+  const signedOutAt = last.sessionId ? last.revokedAt : last.prunedSessionEndedAt;
   if (!newUntil || !signedOutAt || signedOutAt >= newUntil) return installation;
 
   const resumed = { newUntil: after(clock.now(), newUntil.getTime() - signedOutAt.getTime()) };

@@ -5,8 +5,8 @@ import { after, DAY_MS } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { findAccountId } from './callers.ts';
 import { findOrAddInstallation } from './installations.ts';
-import { hashToken, randomToken } from './random-token.ts';
 import { revokePhones } from './sign-out.ts';
+import { addRefreshToken } from './token-families.ts';
 
 interface SignIn {
   authUid: string;
@@ -61,15 +61,10 @@ export async function issueTokens(
   { clock, signAccessToken }: Bank,
   transaction: Database,
   { id: phoneId, authUid }: { id: string; authUid: string },
-  parentHash: string | null,
+  parent: string | null,
 ): Promise<Tokens> {
-  const refreshToken = randomToken();
-
-  await transaction
-    .insertInto('refreshTokens')
-    .values({ hash: hashToken(refreshToken), phoneId, parentHash, createdAt: clock.now() })
-    .execute();
-
+  const refreshToken = await addRefreshToken(transaction, clock, phoneId, parent);
   const accountId = await findAccountId(transaction, authUid);
+
   return { accessToken: signAccessToken({ authUid, phoneId, accountId }), refreshToken };
 }

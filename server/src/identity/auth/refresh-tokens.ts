@@ -7,6 +7,7 @@ import type { Tables } from '../../platform/database/tables.ts';
 import { expiryAfterUse, issueTokens } from './phones.ts';
 import { hashToken } from './random-token.ts';
 import { revokePhones, signOutByBank } from './sign-out.ts';
+import { rootOf } from './token-families.ts';
 
 type Phone = Selectable<Tables['phones']>;
 
@@ -22,7 +23,7 @@ export const refresh: Handler<'refresh'> = (bank, { refreshToken }) =>
       .where('id', '=', phone.id)
       .execute();
 
-    return issueTokens(bank, transaction, phone, lastUsedTokenHash);
+    return issueTokens(bank, transaction, phone, refreshToken);
   });
 
 export const logOut: Handler<'logOut'> = async (bank, { refreshToken }) => {
@@ -72,6 +73,6 @@ function findPhoneOf({ db }: Bank, refreshToken: string): Promise<Phone | undefi
     .selectFrom('refreshTokens')
     .innerJoin('phones', 'phones.id', 'phoneId')
     .selectAll('phones')
-    .where('hash', '=', hashToken(refreshToken))
+    .where('hash', 'in', [refreshToken, rootOf(refreshToken)].map(hashToken))
     .executeTakeFirst();
 }

@@ -1,8 +1,9 @@
 import { ending, endings, test, times } from '@pots/dev-server/harness';
-import { startTestBank } from '@pots/dev-server/harness/test-bank.ts';
+import { startTestBank, type TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { testTokenVerifier } from '@pots/dev-server/harness/test-token-verifier.ts';
 import { expect, vi } from 'vitest';
 import { MINUTE_MS } from '../../platform/clock.ts';
+import { GOOD_SUCCESSORS } from './token-families.ts';
 
 const realFetch = fetch;
 
@@ -11,6 +12,10 @@ async function statusWith(bank: { url: string }, token: string) {
     headers: { authorization: `Bearer ${token}` },
   });
   return response.status;
+}
+
+async function storedTokens({ db }: TestBank) {
+  return (await db.selectFrom('refreshTokens').select('hash').execute()).length;
 }
 
 /** Lets each refresh reach the server, and hands its reply to `meddle`. */
@@ -69,6 +74,36 @@ test('a refresh token that is used after its successor revokes the phone', async
   expect(await ending(bank.api.refresh(first))).toBe('refresh_refused');
   expect(await ending(anna.overview())).toBe('refresh_refused');
   expect(anna.phone.isSignedOut).toBe(true);
+});
+
+test('spent tokens are not kept, and still revoke the phone', async ({ bank, anna }) => {
+  async function rotate() {
+    anna.phone.tokens = await bank.api.refresh({ refreshToken: anna.phone.tokens.refreshToken });
+    return anna.phone.tokens.refreshToken;
+  }
+  const copied = await rotate();
+  await rotate();
+  const stored = await storedTokens(bank);
+
+  for (let count = 0; count < 10; count += 1) await rotate();
+
+  expect(await storedTokens(bank)).toBe(stored);
+  expect(await ending(bank.api.refresh({ refreshToken: copied }))).toBe('refresh_refused');
+  expect(await statusWith(bank, anna.phone.tokens.accessToken)).toBe(401);
+});
+
+test('a refresh that is repeated without end stores no more, and still works', async ({
+  bank,
+  anna,
+}) => {
+  const repeat = () => bank.api.refresh({ refreshToken: anna.phone.tokens.refreshToken });
+  const stored = await storedTokens(bank);
+
+  await Promise.all(times(2 * GOOD_SUCCESSORS, repeat));
+  const { refreshToken } = await repeat();
+
+  expect(await storedTokens(bank)).toBe(stored + GOOD_SUCCESSORS);
+  expect(await ending(bank.api.refresh({ refreshToken }))).toBe('ok');
 });
 
 test('two holders of one refresh token cannot both carry on', async ({ bank, anna }) => {

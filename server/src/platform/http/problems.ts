@@ -42,14 +42,15 @@ export function answerWithProblem(
   reply.type('application/problem+json');
   if (error instanceof TooSoon) reply.header('retry-after', error.retryAfterSeconds);
 
-  const problem = asRefusal(error, request)?.toProblem();
-  if (problem) return reply.status(problem.status).send(problem);
-
+  // First, because Fastify gives status 400 to any error that it meets while reading a body.
   const status = asOverload(error)?.status;
   if (status) {
     const title = status === 429 ? 'Too many requests' : 'Too busy';
     return reply.status(status).header('retry-after', 1).send({ status, title });
   }
+
+  const problem = asRefusal(error, request)?.toProblem();
+  if (problem) return reply.status(problem.status).send(problem);
 
   request.log.error({ reqId: request.id, err: error }, 'request failed');
   return reply.status(500).send({ status: 500, title: 'Something went wrong on our side' });

@@ -4,8 +4,11 @@ import { MINUTE_MS } from '../clock.ts';
 import { Overloaded } from '../overloaded.ts';
 import { faultyField } from './problems.ts';
 
-/** How long a reader may take nothing before it loses its slot. */
+/** How long a reader may take nothing before it is dropped. */
 const PATIENCE_MS = MINUTE_MS;
+/** A reader lags once its file has waited this much longer for it than it took to write. */
+const LAG_MS = 500;
+const LAG_CHECK_MS = 50;
 
 export interface OutgoingFile {
   /** Of ASCII letters, digits, dots and dashes. */
@@ -15,14 +18,22 @@ export interface OutgoingFile {
   content: AsyncIterable<string | Uint8Array>;
 }
 
+export interface Download {
+  /** Resolves once the file is written or given up. */
+  ended: Promise<unknown>;
+  /** True as soon as the reader lags, or false if the file ends first. */
+  lags: Promise<boolean>;
+  drop: () => void;
+}
+
 /**
- * Resolves once the file is written or given up. A failure half-way drops the connection before the
+ * Resolves once the file is on its way. A failure half-way drops the connection before the
  * closing chunk, so that no client takes a part for the whole.
  */
 export async function sendFile(
   reply: FastifyReply,
   prepare: () => Promise<OutgoingFile>,
-): Promise<void> {
+): Promise<Download> {
   const { request } = reply;
   if (request.socket.destroyed) throw new Overloaded('A file waited too long for its turn');
   if (request.raw.httpVersion === '1.0') {
@@ -33,14 +44,29 @@ export async function sendFile(
 
   const stream = streamWhileRead(content);
   stream.on('error', (err) => request.log.error({ reqId: request.id, err }, 'file failed'));
-  const closed = new Promise((resolve) => stream.on('close', resolve));
+  const ended = new Promise((resolve) => stream.on('close', resolve));
 
   reply
     .type(contentType)
     .header('content-disposition', `attachment; filename="${name}"`)
     .header('access-control-expose-headers', 'content-disposition')
     .send(stream);
-  await closed;
+
+  return { ended, lags: watchForLag(stream), drop: () => void stream.destroy() };
+}
+
+/** A piped stream is paused for as long as the connection takes no more. */
+function watchForLag(stream: Readable): Promise<boolean> {
+  const { promise, resolve } = Promise.withResolvers<boolean>();
+  let lagMs = 0;
+
+  const checks = setInterval(() => {
+    lagMs = Math.max(0, lagMs + (stream.isPaused() ? LAG_CHECK_MS : -LAG_CHECK_MS));
+    if (lagMs >= LAG_MS) resolve(true);
+  }, LAG_CHECK_MS);
+  stream.on('close', () => resolve(false));
+
+  return promise.finally(() => clearInterval(checks));
 }
 
 function streamWhileRead(content: OutgoingFile['content']): Readable {

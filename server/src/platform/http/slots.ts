@@ -1,4 +1,4 @@
-import { Overloaded } from '../overloaded.ts';
+import { Overloaded, OverShare } from '../overloaded.ts';
 
 interface SlotLimits {
   slots: number;
@@ -13,9 +13,8 @@ export function createSlots(limits: SlotLimits): (authUid: string) => () => void
 
   return (authUid) => {
     const own = callers.filter((other) => other === authUid).length;
-    if (callers.length >= limits.slots || own >= limits.slotsPerCaller) {
-      throw new Overloaded(limits.complaint);
-    }
+    if (own >= limits.slotsPerCaller) throw new OverShare(limits.complaint);
+    if (callers.length >= limits.slots) throw new Overloaded(limits.complaint);
 
     callers.push(authUid);
     return () => void callers.splice(callers.indexOf(authUid), 1);

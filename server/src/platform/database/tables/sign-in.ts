@@ -46,7 +46,14 @@ export interface SignInTables {
   /** Those that are neither decided nor overtaken by a change of their login. */
   openRecoveries: SignInTables['recoveries'];
   /** The app on one phone, as one login knows it. It outlives that phone's sessions. */
-  installations: { id: string; authUid: string; publicKey: string | null; newUntil: Date | null };
+  installations: {
+    id: string;
+    authUid: string;
+    publicKey: string | null;
+    newUntil: Date | null;
+    /** The end of its last session that is no longer stored, where its wait as a new phone stopped. */
+    prunedSessionEndedAt: Date | null;
+  };
   /** One session of an installation, from logging in until it is revoked. */
   phones: {
     id: string;
@@ -66,7 +73,14 @@ export interface SignInTables {
     newUntil: Date | null;
     revokedAt: Date | null;
   };
-  refreshTokens: { hash: string; phoneId: string; parentHash: string | null; createdAt: Date };
+  refreshTokens: {
+    hash: string;
+    phoneId: string;
+    /** It is kept as long as its phone, because later tokens begin with it. */
+    isRoot: Generated<boolean>;
+    parentHash: string | null;
+    createdAt: Date;
+  };
   operators: {
     id: string;
     name: string;
