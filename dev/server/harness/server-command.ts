@@ -11,10 +11,11 @@ interface Failure {
 export function runServerCommand(
   path: string,
   env: Env,
+  ...parameters: string[]
 ): Promise<{ exitCode: number | null; output: string }> {
   const baseEnv = { NODE_COMPILE_CACHE: process.env.NODE_COMPILE_CACHE };
 
-  return runProgram([process.execPath, `server/src/${path}`], { env, baseEnv }).then(
+  return runProgram([process.execPath, `server/src/${path}`, ...parameters], { env, baseEnv }).then(
     (output) => ({ exitCode: 0, output }),
     ({ code, stdout, stderr }: Failure) => ({ exitCode: code, output: stdout + stderr }),
   );

@@ -16,7 +16,9 @@ import { TestOperator } from './test-operator.ts';
 import { TestPhone } from './test-phone.ts';
 import { startWorld, type World, type WorldOptions } from './world.ts';
 
-export interface TestBankOptions extends Pick<WorldOptions, 'appUrl' | 'replace'> {
+export interface TestBankOptions extends Partial<
+  Pick<WorldOptions, 'appUrl' | 'replace' | 'databaseUrl' | 'outsideDatabaseUrl'>
+> {
   now?: string;
   /** A clock that runs by itself, in place of the one that the test sets. */
   clock?: Clock;
@@ -85,6 +87,7 @@ export async function startTestBank({
   env,
   url,
   fillDatabase,
+  databaseUrl: givenUrl,
   ...options
 }: TestBankOptions = {}): Promise<TestBank> {
   let setInstant = new Date(start);
@@ -95,12 +98,12 @@ export async function startTestBank({
 
   // Without the template of `bank-template.ts`, the world runs every migration itself.
   const template = fillDatabase ? undefined : process.env.TEST_BANK_TEMPLATE;
-  const database = started.use(await temporaryDatabase('test', template));
-  await fillDatabase?.(database.url);
+  const databaseUrl = givenUrl ?? started.use(await temporaryDatabase('test', template)).url;
+  await fillDatabase?.(databaseUrl);
 
   const world = await startWorld({
-    databaseUrl: database.url,
-    outsideDatabaseUrl: database.url,
+    databaseUrl,
+    outsideDatabaseUrl: databaseUrl,
     clock: { now, jumpTo: (instant) => bank.setClock(instant.toISOString()) },
     env: {
       ...randomSecrets(),
@@ -114,7 +117,7 @@ export async function startTestBank({
     ...options,
   });
   started.defer(world.stop);
-  const db = started.use(openDatabase(database.url, world.server.bank.log, { max: 4 }));
+  const db = started.use(openDatabase(databaseUrl, world.server.bank.log, { max: 4 }));
   const running = started.move();
 
   if (url) world.url = url;

@@ -16,7 +16,7 @@ const PLANTED = (
     ['banking/pots', typesOf('../../ledger/account.ts'), NONE],
     ['banking/new-feature', typesOf('../cards/cards.ts'), NONE],
     ['new-row', typesOf('../ledger/account.ts'), 'new-row has no row'],
-    ['api', typesOf('../features.ts'), 'api must not import features.ts'],
+    ['reporting', typesOf('../features.ts'), 'reporting must not import features.ts'],
     ['platform/http', typesOf('../../providers/clearing.ts'), 'platform must not import providers'],
     ['ledger', typesOf('../payments/books.ts'), UPWARDS],
     ['ledger', "import '../payments/books.ts';", UPWARDS],

@@ -20,8 +20,8 @@ export function untilTaken<Answer>(journal: Journal, post: () => Promise<Answer>
 }
 
 /** Waits until a check passes, and throws its complaint after a minute. */
-export function eventually(check: () => Promise<void> | void): Promise<void> {
-  return pRetry(check, PACE);
+export async function eventually(check: () => unknown): Promise<void> {
+  await pRetry(check, PACE);
 }
 
 export function letPaymentsPass({ acknowledged }: Journal, count: number): Promise<void> {

@@ -21,7 +21,7 @@ const SETTINGS = [
 /** A server of the installed PostgreSQL, in a temporary folder. Disposing of it kills it. */
 export interface PostgresNode extends AsyncDisposable {
   url: string;
-  promote(): Promise<void>;
+  promote(): Promise<unknown>;
 }
 
 /** A primary, or a standby of `primary`. A primary commits nothing until it has a standby. */
@@ -72,12 +72,12 @@ export async function startPostgresNode(primary?: PostgresNode): Promise<Postgre
     await exit;
   });
 
-  await eventually(async () => void (await run('pg_isready', '-d', url)));
+  await eventually(() => run('pg_isready', '-d', url));
   const running = started.move();
 
   return {
     url,
-    promote: async () => void (await run('pg_ctl', 'promote', '-D', data)),
+    promote: () => run('pg_ctl', 'promote', '-D', data),
     [Symbol.asyncDispose]: () => running.disposeAsync(),
   };
 }

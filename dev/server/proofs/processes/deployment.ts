@@ -1,6 +1,5 @@
 import { join } from 'node:path';
 import { systemClock } from '@pots/server/platform/clock.ts';
-import { openDatabase } from '@pots/server/platform/database/database.ts';
 import { temporaryDatabase } from '../../harness/databases.ts';
 import { localSettings, randomSecrets } from '../../harness/local-settings.ts';
 import { startTestBank, type TestBank } from '../../harness/test-bank.ts';
@@ -15,6 +14,8 @@ export interface Deployment extends AsyncDisposable {
   bank: TestBank;
   /** Where the stand-ins keep their records, which outlive whatever befalls the bank's. */
   outsideDatabaseUrl: string;
+  /** The settings of its servers. */
+  serverEnv: Env;
   startServer(env?: Env): Promise<ServerProcess>;
 }
 
@@ -24,10 +25,14 @@ export async function startDeployment(databaseUrl?: string): Promise<Deployment>
 
   const balancer = started.use(await startLoadBalancer());
   const { url: outsideDatabaseUrl } = started.use(await temporaryDatabase('test'));
-  const databases = { outsideDatabaseUrl, ...(databaseUrl && { databaseUrl }) };
-  const bank = await startTestBank({ clock: systemClock, url: balancer.url, env, ...databases });
+  const bank = await startTestBank({
+    clock: systemClock,
+    url: balancer.url,
+    env,
+    databaseUrl,
+    outsideDatabaseUrl,
+  });
   started.defer(bank.stop);
-  bank.db = started.use(openDatabase(bank.server.bank.settings.databaseUrl, bank.server.bank.log));
   const gateway = started.use(await startProviderGateway(asProviders(bank)));
 
   const serverEnv = {
@@ -46,6 +51,7 @@ export async function startDeployment(databaseUrl?: string): Promise<Deployment>
   return {
     bank,
     outsideDatabaseUrl,
+    serverEnv,
 
     async startServer(ownEnv) {
       const server = await startServerProcess({ ...serverEnv, ...ownEnv });

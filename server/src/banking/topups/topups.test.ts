@@ -1,6 +1,7 @@
 import { ending, statusOfPost, test, times } from '@pots/dev-server/harness';
 import { expect, vi } from 'vitest';
 import { DAY_MS, MINUTE_MS } from '../../platform/clock.ts';
+import { TOPUP_PATIENCE_MS } from './check-topup.ts';
 import { TOPUP_WEBHOOK_PATH } from './webhook.ts';
 
 const oneCredit = [{ type: 'ideal_topup', state: 'booked', potName: 'Main', amountCents: 100_00 }];
@@ -210,3 +211,22 @@ test('the overview lists a top-up until it ends, or has been open for a day', as
     { id: mispaid.id, potId: main.id, amountCents: 3_00 },
   ]);
 });
+
+test.for(['normal', 'down'] as const)(
+  'a top-up that never ends is given up, and a late webhook still credits it (provider: %s)',
+  async (mode, { bank, anna }) => {
+    const { id: topupId, paymentId } = await anna.startTopup({ amountCents: 100_00 });
+    bank.checkout.mode = mode;
+    await bank.advanceBy(MINUTE_MS);
+    await bank.advanceBy(TOPUP_PATIENCE_MS);
+
+    const asked = vi.spyOn(bank.checkout, 'getPayment');
+    await bank.advanceBy(DAY_MS);
+    expect(await anna.api.getTopup({ topupId })).toMatchObject({ status: 'expired' });
+    expect(asked).not.toHaveBeenCalledWith(paymentId, expect.anything());
+
+    bank.checkout.mode = 'normal';
+    await bank.checkout.finish(paymentId, 'paid');
+    expect(await anna.transactions()).toMatchObject(oneCredit);
+  },
+);

@@ -1,11 +1,8 @@
 import type { Bank } from '../../bank/bank.ts';
 import { before, DAY_MS, HOUR_MS } from '../../platform/clock.ts';
-import { isUnsubmitted } from '../profile/unsubmitted-photos.ts';
-import { deleteInChunks } from './delete-in-chunks.ts';
+import { deleteInChunks } from '../../platform/database/delete-in-chunks.ts';
 import { pruneEndedSessions } from './prune-sessions.ts';
 import { signOutUnusedPhones } from './sign-out.ts';
-
-export const UNSUBMITTED_PHOTO_KEPT_MS = 90 * DAY_MS;
 
 const BACK_OFFICE_TABLES = [
   'operatorSessions',
@@ -26,9 +23,6 @@ export async function forgetExpiredSignIns(bank: Bank): Promise<void> {
   await deleteInChunks(db, 'attempts', (where) => where('resetsAt', '<', now));
   await deleteInChunks(db, 'recoveries', (where) =>
     where('submittedAt', 'is', null).and('createdAt', '<', before(now, DAY_MS)),
-  );
-  await deleteInChunks(db, 'photos', (where) =>
-    where('uploadedAt', '<', before(now, UNSUBMITTED_PHOTO_KEPT_MS)).and(isUnsubmitted),
   );
 
   for (const table of BACK_OFFICE_TABLES) {

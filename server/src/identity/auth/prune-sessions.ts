@@ -2,7 +2,7 @@ import { sql } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
 import { before, DAY_MS } from '../../platform/clock.ts';
 import { anyOf } from '../../platform/database/batched.ts';
-import { deleteInChunks } from './delete-in-chunks.ts';
+import { deleteInChunks } from '../../platform/database/delete-in-chunks.ts';
 
 export const ENDED_SESSION_KEPT_MS = 90 * DAY_MS;
 const SESSIONS_PER_SWEEP = 200;

@@ -23,7 +23,7 @@ export interface Deadlines {
 
 export const USUAL_DEADLINES: Deadlines = { statementMs: 10 * SECOND_MS, pauseMs: 5 * SECOND_MS };
 /** For work that goes through the whole bank. */
-export const LONG_DEADLINES: Deadlines = { statementMs: 12 * HOUR_MS, pauseMs: MINUTE_MS };
+const LONG_DEADLINES: Deadlines = { statementMs: 12 * HOUR_MS, pauseMs: MINUTE_MS };
 
 /** PostgreSQL reports a missed deadline itself. A connection that does not even do that is dead. */
 const TIME_TO_REPORT_MS = 2 * SECOND_MS;

@@ -45,7 +45,16 @@ const KINDS = {
     turn: 'debit',
     ours: sentPayments(toOtherBanks),
   },
-  failed: { name: 'failed_transfer', phrase: 'a failed transfer', turn: 'credit' },
+  failed: {
+    name: 'failed_transfer',
+    phrase: 'a failed transfer',
+    turn: 'credit',
+    ours: sentPayments(
+      (settings) => sql`${toOtherBanks(settings)} and state in ('pending', 'failed')`,
+      { cents: sql`-amount_cents` },
+    ),
+    isOptional: true,
+  },
   returned: {
     name: 'returned_transfer',
     phrase: 'the return of a transfer',

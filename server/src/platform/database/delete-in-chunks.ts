@@ -5,8 +5,8 @@ import {
   type ExpressionBuilder,
   type SqlBool,
 } from 'kysely';
-import type { Database } from '../../platform/database/database.ts';
-import type { Tables } from '../../platform/database/tables.ts';
+import type { Database } from './database.ts';
+import type { Tables } from './tables.ts';
 
 export const ROWS_PER_CHUNK = 1000;
 
