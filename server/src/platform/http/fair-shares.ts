@@ -41,6 +41,10 @@ export class FairShares {
     return 'waiting';
   }
 
+  waitingBehind({ caller }: Claim): number {
+    return this.#callers.get(caller)?.waiting.length ?? 0;
+  }
+
   /** Ends a claim that is working. */
   leave(claim: Claim): void {
     const claims = this.#callers.get(claim.caller);

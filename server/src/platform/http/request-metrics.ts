@@ -31,7 +31,7 @@ export function createRequestMetrics(registry: Registry): RequestMetrics {
   });
   const overloads = new Counter({
     name: 'pots_overload_refusals_total',
-    help: 'Requests that got a 503 because a queue was full.',
+    help: 'Requests that got a 429 or 503 because a queue was full.',
     labelNames: ['reason'],
     registers,
   });
