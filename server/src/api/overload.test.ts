@@ -22,9 +22,7 @@ async function whileWebhooksHang<Result>({ db }: TestBank, act: () => Promise<Re
   });
 }
 
-test('full routes refuse at once while the others answer, and then recover', async ({
-  bank,
-}) => {
+test('full routes refuse at once while the others answer, and then recover', async ({ bank }) => {
   await using server = await startExtraServer(bank, { MAX_REQUESTS: '2' });
 
   const requests = await whileWebhooksHang(bank, async () => {

@@ -1,6 +1,9 @@
 import type { Bank } from '@pots/server/bank/bank.ts';
 import { CONFIRM_IDEAL_PAYMENTS } from '@pots/server/banking/ideal/operations/hold-payment.ts';
-import { DELIVER_TRANSFERS, SEND_TRANSFERS } from '@pots/server/banking/transfers/send-transfers.ts';
+import {
+  DELIVER_TRANSFERS,
+  SEND_TRANSFERS,
+} from '@pots/server/banking/transfers/send-transfers.ts';
 import { MINUTE_MS, SECOND_MS } from '@pots/server/platform/clock.ts';
 import { sql } from 'kysely';
 import pRetry from 'p-retry';
