@@ -19,7 +19,7 @@ export default defineConfig({
       {
         extends: true,
         // One test here can send a thousand requests, or open an account for every endpoint.
-        test: { name: 'long', include: LONG, testTimeout: 240_000 },
+        test: { name: 'long', include: LONG, testTimeout: 480_000 },
       },
       {
         extends: true,
@@ -44,8 +44,9 @@ export default defineConfig({
     maxWorkers: 4,
     // Loading the server anew takes longer than most files' tests.
     isolate: false,
-    testTimeout: 60_000,
-    hookTimeout: 60_000,
+    // Only to end a test that hangs: a shared machine can be several times slower than usual.
+    testTimeout: 180_000,
+    hookTimeout: 180_000,
     restoreMocks: true,
     env: {
       // Far from Amsterdam, so that code which leans on the server's zone fails.
