@@ -116,7 +116,8 @@ function choiceField(
 
 function resolutionForm({ id, unplaced }: OpenCase, form: Form, choice?: Html): Html {
   return html`<form class="card stack" method="post" action="/admin/exceptions/${id}">
-    ${form.hidden} ${choice} ${field({ ...form.of('note'), label: 'What you did' })}
+    ${form.hidden} ${choice}
+    ${field({ ...form.of('note'), label: choice ? 'How you know' : 'What you did' })}
     ${
       unplaced && [
         field({ ...form.of('iban'), label: 'IBAN', isOptional: true }),
