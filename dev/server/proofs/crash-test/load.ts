@@ -1,6 +1,7 @@
 import { randomInt, randomUUID } from 'node:crypto';
 import { Refusal } from '@pots/contract';
 import { anyOf } from '../../harness/any-of.ts';
+import { eventually } from './insist.ts';
 import { payments } from './payments.ts';
 import type { Town } from './town.ts';
 
@@ -46,7 +47,11 @@ async function makeAnyPayment(town: Town): Promise<void> {
     const acknowledged = await pay(town, { resident, neighbour, amountCents, mark: randomUUID() });
     journal.acknowledged.push({ kind, ...acknowledged });
   } catch (error) {
-    if (!(error instanceof Refusal && error.code === 'insufficient_funds')) throw error;
+    const code = error instanceof Refusal && error.code;
+
+    if (code === 'rate_exceeded') await eventually(town.forgetRates);
+    else if (code !== 'insufficient_funds') throw error;
+
     journal.refused += 1;
   }
 }

@@ -33,6 +33,8 @@ export interface Town extends AsyncDisposable {
   /** The providers' own records. */
   records: Outside['db'];
   journal: Journal;
+  /** As a new day would. A long run has more top-ups than one day allows. */
+  forgetRates: () => Promise<unknown>;
 }
 
 export async function foundTown({ bank, outsideDatabaseUrl }: Deployment): Promise<Town> {
@@ -65,6 +67,7 @@ export async function foundTown({ bank, outsideDatabaseUrl }: Deployment): Promi
     checkout: bank.checkout,
     records,
     journal,
+    forgetRates: () => bank.db.deleteFrom('attempts').execute(),
     [Symbol.asyncDispose]: () => records.destroy(),
   };
 }
