@@ -95,8 +95,7 @@ function addRoute(
     return bookPayment(bank, accountId, { ...operation, precondition });
   }
 
-  async function admit(subject: TokenSubject): Promise<Caller> {
-    const caller = await loadCaller(bank, subject);
+  function admit(caller: Caller): Caller {
     if (endpoint.access === 'accountHolder' && !caller.accountId) throw new Refusal('not_approved');
     if (endpoint.refusesNewPhones && caller.newUntil) throw new Refusal('phone_too_new');
 
@@ -105,14 +104,10 @@ function addRoute(
 
   function callerOf(request: FastifyRequest<ApiRequest>, input: object): Promise<Caller> {
     const subject = request.getDecorator<TokenSubject>('subject');
-    if (!endpoint.signed) return admit(subject);
+    if (!endpoint.signed) return loadCaller(bank, subject).then(admit);
 
-    const phone = { phoneId: subject.phoneId, loadCaller: () => admit(subject) };
-    return confirmedCaller(bank, phone, {
-      name,
-      input,
-      signature: request.headers[SIGNATURE_HEADER],
-    });
+    const signature = request.headers[SIGNATURE_HEADER];
+    return confirmedCaller(bank, { subject, admit }, { name, input, signature });
   }
 
   http.route<ApiRequest>({

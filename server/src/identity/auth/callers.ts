@@ -9,12 +9,33 @@ import { batched } from '../../platform/database/batched.ts';
 import { defineLookup, oneRow, readAll } from '../../platform/database/bulk-read.ts';
 import type { Database } from '../../platform/database/database.ts';
 
+type StoredCaller = Omit<Caller, 'newUntil'> & { newUntil: string | null };
+
 /** Read afresh for each request, so that revoking a phone holds from the next one. */
-export async function loadCaller(
-  { lookups, clock }: Bank,
-  { phoneId, authUid }: TokenSubject,
-): Promise<Caller> {
-  const caller = await callerOfPhone(lookups, phoneId);
+export async function loadCaller(bank: Bank, subject: TokenSubject): Promise<Caller> {
+  return toCaller(bank, subject, await callerOfPhone(bank.lookups, subject.phoneId));
+}
+
+/** Works for one request of a phone at a time, in all processes, with the caller as the last left them. */
+export function withPhoneLock<Result>(
+  bank: Bank,
+  subject: TokenSubject,
+  work: (caller: Caller) => Promise<Result>,
+): Promise<Result> {
+  const { phoneId } = subject;
+
+  return bank.locks.hold(
+    `phone ${phoneId}`,
+    (found) => work(toCaller(bank, subject, found)),
+    lookUpCaller({ phoneId }),
+  );
+}
+
+function toCaller(
+  { clock }: Bank,
+  { authUid }: TokenSubject,
+  caller: StoredCaller | null | undefined,
+): Caller {
   if (caller?.authUid !== authUid) throw new Refusal('unauthenticated');
 
   return {
@@ -23,10 +44,7 @@ export async function loadCaller(
   };
 }
 
-const lookUpCaller = defineLookup<
-  { phoneId: string },
-  (Omit<Caller, 'newUntil'> & { newUntil: string | null }) | null
->(
+const lookUpCaller = defineLookup<{ phoneId: string }, StoredCaller | null>(
   { phoneId: 'uuid' },
   oneRow(`
     select id as "phoneId", auth_uid as "authUid", passcode_key as "passcodeKey",

@@ -10,6 +10,8 @@ import type { Bank } from '../../bank/bank.ts';
 import type { Caller } from '../../bank/handler.ts';
 import { changeOnce } from '../../ledger/change-once.ts';
 import { bankKeyOf } from '../../ledger/idempotency.ts';
+import type { TokenSubject } from '../../platform/access-tokens.ts';
+import { withPhoneLock } from './callers.ts';
 import { signOutByBank } from './sign-out.ts';
 import { isSignedBy } from './signatures.ts';
 
@@ -23,12 +25,12 @@ export interface SignedRequest {
 /** Returns the caller only if their passcode or biometrics signed this very request. */
 export function confirmedCaller(
   bank: Bank,
-  { phoneId, loadCaller }: { phoneId: string; loadCaller: () => Promise<Caller> },
+  { subject, admit }: { subject: TokenSubject; admit: (caller: Caller) => void },
   { name, input, signature }: SignedRequest,
 ): Promise<Caller> {
   // Guesses that arrive together would otherwise all be judged before the first is counted.
-  return bank.locks.hold(`signature of ${phoneId}`, async () => {
-    const caller = await loadCaller();
+  return withPhoneLock(bank, subject, async (caller) => {
+    admit(caller);
     if (!signature) throw new Refusal('bad_signature');
 
     const { signed }: Endpoint = endpoints[name];

@@ -28,7 +28,7 @@ const LONG_DEADLINES: Deadlines = { statementMs: 12 * HOUR_MS, pauseMs: MINUTE_M
 /** PostgreSQL reports a missed deadline itself. A connection that does not even do that is dead. */
 const TIME_TO_REPORT_MS = 2 * SECOND_MS;
 
-type PoolOptions = PoolConfig & { deadlines?: Deadlines; settings?: string };
+export type PoolOptions = PoolConfig & { deadlines?: Deadlines; settings?: string };
 
 export function openPool(
   url: string,

@@ -4,7 +4,9 @@ import DataLoader from 'dataloader';
 import type { Pool } from 'pg';
 import type { Logger } from 'pino';
 import { Overloaded } from '../overloaded.ts';
-import { openPool, USUAL_DEADLINES } from './database.ts';
+import { readAll, type Lookup } from './bulk-read.ts';
+import { USUAL_DEADLINES } from './database.ts';
+import { openKeyedPool } from './keyed-pool.ts';
 
 const POLL_MS = 5;
 
@@ -13,12 +15,28 @@ const POLL_MS = 5;
  * lease: it also ends once its process has taken or freed none for ten seconds.
  */
 export interface Locks {
-  hold<Result>(name: string, work: () => Promise<Result>): Promise<Result>;
+  /** `lookup` is read once the lock is held, without a round trip of its own, and goes to `work`. */
+  hold<Result, Found = undefined>(
+    name: string,
+    work: (found: Found) => Promise<Result>,
+    lookup?: Lookup<Found>,
+  ): Promise<Result>;
   close(): Promise<void>;
 }
 
-/** Takes or frees a lock, and says whether that worked. */
-type SetLock = (name: string, isHeld: boolean) => Promise<boolean>;
+/** Asks for a lock to be taken or freed. */
+interface Wish {
+  name: string;
+  isHeld: boolean;
+  lookup?: Lookup<unknown> | undefined;
+}
+
+interface Answer {
+  isGranted: boolean;
+  found: unknown;
+}
+
+type Wishes = DataLoader<Wish, Answer>;
 
 const SET_LOCKS = `
   select array(
@@ -28,21 +46,27 @@ const SET_LOCKS = `
 
 export function openLocks(databaseUrl: string, log: Logger): Locks {
   // Advisory locks end with their connection, which PostgreSQL closes if this process freezes.
-  const pool = openPool(databaseUrl, log, { max: 1, settings: `set idle_session_timeout = '15s'` });
-  const setLock = lockSetterOn(pool);
+  const settings = `set idle_session_timeout = '15s'`;
+  const pool = openKeyedPool(databaseUrl, log, {
+    name: 'pots-locks',
+    max: 1,
+    settings,
+    maxLifetimeSeconds: 0,
+  });
+  const wishes = wishesTo(pool);
   // They do not exclude each other on one connection. The bound on requests bounds these queues.
   const ownTurns = new AsyncLock({ maxPending: Infinity });
 
   return {
-    hold: (name, work) =>
+    hold: (name, work, lookup) =>
       ownTurns.acquire(name, async () => {
-        await lock(setLock, name);
+        const found = await lock(wishes, name, lookup);
 
         try {
-          return await work();
+          return await work(found);
         } finally {
           // If this fails the pool drops its connection, which frees the lock too.
-          setLock(name, false).catch(() => {});
+          wishes.load({ name, isHeld: false }).catch(() => {});
         }
       }),
 
@@ -51,35 +75,54 @@ export function openLocks(databaseUrl: string, log: Logger): Locks {
 }
 
 /** Polls, because waiting in PostgreSQL would hold up every other lock on the connection. */
-async function lock(setLock: SetLock, name: string): Promise<void> {
+async function lock<Found>(wishes: Wishes, name: string, lookup?: Lookup<Found>): Promise<Found> {
   const deadline = performance.now() + USUAL_DEADLINES.statementMs;
 
-  while (!(await setLock(name, true))) {
+  for (;;) {
+    const { isGranted, found } = await wishes.load({ name, isHeld: true, lookup });
+    if (isGranted) return found as Found;
+
     if (performance.now() > deadline) throw new Overloaded('A lock did not come free');
     await setTimeout(POLL_MS);
   }
 }
 
-/** There is one connection, so all that is asked during a statement shares the next. */
-function lockSetterOn(pool: Pool): SetLock {
+/** There is one connection, so all that is asked during a round trip shares the next. */
+function wishesTo(pool: Pool): Wishes {
   let running: Promise<unknown> = Promise.resolve();
 
-  async function setAll(wishes: readonly Parameters<SetLock>[]): Promise<boolean[]> {
-    const values = [wishes.map(([name]) => name), wishes.map(([, isHeld]) => isHeld)];
-    const answer = pool.query<{ results: boolean[] }>({
-      name: 'set-locks',
-      text: SET_LOCKS,
-      values,
-    });
-    running = Promise.allSettled([answer]);
+  return new DataLoader(
+    (wishes) => {
+      const answers = grantAll(pool, wishes);
+      running = Promise.allSettled([answers]);
+      return answers;
+    },
+    {
+      cache: false,
+      batchScheduleFn: (dispatch) => void running.then(() => setImmediate(dispatch)),
+    },
+  );
+}
 
-    return (await answer).rows[0]?.results ?? [];
+async function grantAll(pool: Pool, wishes: readonly Wish[]): Promise<Answer[]> {
+  const values = [wishes.map(({ name }) => name), wishes.map(({ isHeld }) => isHeld)];
+  const lookups = wishes.flatMap(({ lookup }) => lookup ?? []);
+  const client = await pool.connect();
+
+  try {
+    // A statement of its own, because one sees only what was committed before it began.
+    const [{ rows }, found] = await Promise.all([
+      client.query<{ results: boolean[] }>({ name: 'set-locks', text: SET_LOCKS, values }),
+      lookups.length > 0 ? readAll(client, lookups) : [],
+    ]);
+    client.release();
+
+    return wishes.map(({ lookup }, index) => ({
+      isGranted: rows[0]?.results[index] === true,
+      found: lookup && found.shift(),
+    }));
+  } catch (error) {
+    client.release(true);
+    throw error;
   }
-
-  const loader = new DataLoader(setAll, {
-    cache: false,
-    batchScheduleFn: (dispatch) => void running.then(() => setImmediate(dispatch)),
-  });
-
-  return (...wish) => loader.load(wish);
 }
