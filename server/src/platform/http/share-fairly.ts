@@ -1,3 +1,4 @@
+import { finished } from 'node:stream';
 import type { FastifyInstance, FastifyRequest } from 'fastify';
 import { SECOND_MS } from '../clock.ts';
 import { OverShare } from '../overloaded.ts';
@@ -56,12 +57,15 @@ export function shareFairly(http: FastifyInstance, { maxWaiting, customerOf }: S
     else done();
   });
 
-  http.addHook('onSend', (request, _reply, _payload, done) => {
+  http.addHook('onSend', (request, reply, _payload, done) => {
     const claim = claims.get(request);
     claims.delete(request);
 
     if (claim && shares.waitingBehind(claim) > FLOOD && !request.socket.destroyed) {
-      setTimeout(() => shares.leave(claim), restAfter(performance.now() - claim.startedAt));
+      // Not before the answer has ended, because a file is written while it is sent.
+      finished(reply.raw, () => {
+        setTimeout(() => shares.leave(claim), restAfter(performance.now() - claim.startedAt));
+      });
     } else if (claim) {
       shares.leave(claim);
     }

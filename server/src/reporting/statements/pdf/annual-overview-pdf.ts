@@ -1,5 +1,5 @@
 import { formatIban, type Output } from '@pots/contract';
-import { giveWay } from '../content/give-way.ts';
+import { letPaymentsFinish } from '../content/give-way.ts';
 import type { Holder } from '../content/holder.ts';
 import type { Wording } from '../content/wording.ts';
 import { drawFooter, drawLetterhead } from './letterhead.ts';
@@ -40,7 +40,7 @@ export async function* writeAnnualOverviewPdf(
 
   drawFooter(paper, `${title} · ${formatIban(holder.iban)}`, texts.page(1));
 
-  await giveWay();
+  await letPaymentsFinish();
   yield* paper.end();
 }
 

@@ -1,5 +1,5 @@
 import type { Day, Language } from '@pots/contract';
-import { giveWay } from '../content/give-way.ts';
+import { letPaymentsFinish } from '../content/give-way.ts';
 import { InterDocument, type TypeStyle } from './inter-document.ts';
 import { printable } from './printable.ts';
 
@@ -51,11 +51,11 @@ export class Paper {
 
     // Opening a font is the longest step there is, so each gets a turn of its own.
     for (const font of ['regular', 'strong'] as const) {
-      await giveWay();
+      await letPaymentsFinish();
       paper.document.setType({ font, size: 1 }).widthOfString(' ');
     }
 
-    await giveWay();
+    await letPaymentsFinish();
     return paper;
   }
 
