@@ -199,6 +199,31 @@ test('a payment that Main cannot cover is a case, in which an operator names the
   expect(await restored.otherBank.received()).toHaveLength(1);
 });
 
+test('a reservation that its pot can no longer cover is a case, and its settlement is still booked', async ({
+  bank,
+  anna,
+  restoreAfter,
+}) => {
+  const pots = await bank.fillPots(anna, { Main: 100_00, Holiday: 0 });
+  await anna.activeCard({ potId: pots.Holiday });
+  const { iban } = await anna.overview();
+  let authorisationId = '';
+
+  const restored = await restoreAfter(async () => {
+    await anna.move({ fromPotId: pots.Main, toPotId: pots.Holiday, amountCents: 20_00 });
+    ({ authorisationId } = await bank.authoriseCard(anna, { amountCents: 20_00 }));
+  });
+
+  expect(await restored.recover()).toMatchObject({
+    bookedPayments: 0,
+    cases: [{ iban, detail: expect.stringContaining('a card reservation of €20.00') }],
+  });
+
+  await restored.settleCard(authorisationId, { amountCents: 20_00 });
+  const { pots: after, owedCents } = await restored.customer(anna).overview();
+  expect(after.reduce((sum, pot) => sum + pot.balanceCents, -owedCents)).toBe(80_00);
+});
+
 test('each movement of an account that the backup lacks is a case, and nothing is sent back', async ({
   bank,
   restoreAfter,

@@ -51,6 +51,7 @@ export function openLocks(databaseUrl: string, log: Logger): Locks {
     name: 'pots-locks',
     max: 1,
     settings,
+    // Never replaced for its age, which would free the locks that it holds.
     maxLifetimeSeconds: 0,
   });
   const wishes = wishesTo(pool);
