@@ -2,13 +2,27 @@ import type { Locator, Request } from '@playwright/test';
 import { endpointNames, endpoints, type EndpointName } from '@pots/contract';
 import type { Journey } from './support/actions/action.ts';
 import { card } from './support/actions/card.ts';
+import { directDebits } from './support/actions/direct-debits.ts';
+import { inbox } from './support/actions/inbox.ts';
+import { notifications } from './support/actions/notifications.ts';
 import { paying } from './support/actions/paying.ts';
 import { pots } from './support/actions/pots.ts';
 import { profile } from './support/actions/profile.ts';
+import { schedules } from './support/actions/schedules.ts';
 import { signingIn } from './support/actions/signing-in.ts';
 import { expect, test } from './support/fixtures.ts';
 
-const journeys: Record<string, Journey> = { ...signingIn, ...pots, ...paying, ...card, ...profile };
+const journeys: Record<string, Journey> = {
+  ...signingIn,
+  ...pots,
+  ...paying,
+  ...card,
+  ...profile,
+  ...inbox,
+  ...notifications,
+  ...schedules,
+  ...directDebits,
+};
 
 const SENT_WITHOUT_A_TAP: EndpointName[] = [
   'refresh',
@@ -16,6 +30,7 @@ const SENT_WITHOUT_A_TAP: EndpointName[] = [
   'checkPayeeName',
   'setLanguage',
   'setInstallationKey',
+  'markMessagesRead',
   'reportCrash',
 ];
 const actionNames = endpointNames.filter(

@@ -20,6 +20,8 @@ export interface Endpoint {
   output: z.ZodType;
   /** The answer is a file of one of these media types, in place of JSON. See `answersWithFile`. */
   fileTypes?: readonly string[];
+  /** The answer comes when something happens, and shows until then that it is alive. */
+  waits?: true;
   /** Those particular to this endpoint, beside what follows from who may call it. */
   refusals: readonly RefusalCode[];
 }

@@ -1,12 +1,17 @@
 import type { z } from 'zod';
 import { activityEndpoints } from './activity/endpoints.ts';
 import { authEndpoints } from './auth/endpoints.ts';
+import { billEndpoints } from './bills/endpoints.ts';
 import { cardEndpoints } from './cards/endpoints.ts';
 import { closingEndpoints } from './closing/endpoints.ts';
 import { crashEndpoints } from './crashes/endpoints.ts';
 import { dailyLimitEndpoints } from './daily-limit/endpoints.ts';
+import { directDebitEndpoints } from './direct-debits/endpoints.ts';
+import { forecastEndpoints } from './forecast/endpoints.ts';
 import { idealEndpoints } from './ideal/endpoints.ts';
+import { inboxEndpoints } from './inbox/endpoints.ts';
 import { interestEndpoints } from './interest/endpoints.ts';
+import { liveEndpoints } from './live/endpoints.ts';
 import { notificationEndpoints } from './notifications/endpoints.ts';
 import { onboardingEndpoints } from './onboarding/endpoints.ts';
 import { payeeEndpoints } from './payees/endpoints.ts';
@@ -15,6 +20,7 @@ import { profileEndpoints } from './profile/endpoints.ts';
 import { promotionEndpoints } from './promotions/endpoints.ts';
 import { recoveryEndpoints } from './recovery/endpoints.ts';
 import { savingEndpoints } from './saving/endpoints.ts';
+import { scheduleEndpoints } from './schedules/endpoints.ts';
 import { securityEndpoints } from './security/endpoints.ts';
 import { statementEndpoints } from './statements/endpoints.ts';
 import { topupEndpoints } from './topups/endpoints.ts';
@@ -27,9 +33,14 @@ export const endpoints = {
   ...securityEndpoints,
   ...onboardingEndpoints,
   ...potEndpoints,
+  ...liveEndpoints,
   ...savingEndpoints,
   ...transferEndpoints,
   ...payeeEndpoints,
+  ...scheduleEndpoints,
+  ...directDebitEndpoints,
+  ...billEndpoints,
+  ...forecastEndpoints,
   ...dailyLimitEndpoints,
   ...topupEndpoints,
   ...cardEndpoints,
@@ -40,6 +51,7 @@ export const endpoints = {
   ...closingEndpoints,
   ...profileEndpoints,
   ...promotionEndpoints,
+  ...inboxEndpoints,
   ...notificationEndpoints,
   ...crashEndpoints,
 };

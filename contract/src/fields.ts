@@ -27,7 +27,10 @@ export const nothing = z.strictObject({});
 
 // An address has no numbers, so this is the one place where digits are read as one.
 export const numberInUrl = z.union([z.number(), z.string().regex(/^\d+$/u).transform(Number)]);
+export const pageSize = numberInUrl.pipe(z.int().min(1).max(limits.pageRows));
 
 export const languages = ['en', 'nl'] as const;
 export type Language = (typeof languages)[number];
+/** The same thing in each language. */
+export type Localised<Value = string> = Record<Language, Value>;
 export const language = z.enum(languages);

@@ -8,7 +8,7 @@ export {
   monthOf,
   type Day,
 } from './day.ts';
-export { languages, ruled, type Language } from './fields.ts';
+export { languages, ruled, type Language, type Localised } from './fields.ts';
 export { limits } from './limits.ts';
 export { rateOf, rates, type Rate } from './rates.ts';
 
@@ -55,7 +55,7 @@ export {
 export { APP_VERSION_HEADER, appVersionSchema, isOlderVersion } from './client/app-version.ts';
 export { createClient, type Client } from './client/client.ts';
 export { TurnedAway } from './client/proxy-answers.ts';
-export { encodeRequest } from './client/send.ts';
+export { encodeRequest, type Watch } from './client/send.ts';
 
 export {
   moveCauses,
@@ -65,6 +65,7 @@ export {
   type FailureReason,
   type MoveCause,
   type Receipt,
+  type Return,
   type Transaction,
   type TransactionKind,
   type TransactionState,
@@ -102,9 +103,30 @@ export { opensInTime, returnsTo } from './cards/link.ts';
 export type { LooseEnds } from './closing/endpoints.ts';
 export { traceOf, type CrashReport } from './crashes/report.ts';
 export type { DailyLimit, NewPhoneLimit } from './daily-limit/endpoints.ts';
+export {
+  creditorObstacleTo,
+  type Collection,
+  type CollectionObstacle,
+  type CollectionState,
+  type Creditor,
+  type CreditorObstacle,
+} from './direct-debits/collection.ts';
+export { parseCreditorId } from './direct-debits/creditor-id.ts';
+export type { DirectDebits } from './direct-debits/endpoints.ts';
+export type { Forecast, PotForecast, Upcoming } from './forecast/endpoints.ts';
 export type { IdealRequest } from './ideal/endpoints.ts';
 export { parseIdealLink } from './ideal/link.ts';
+export { parseSubject, type Destination, type Subject } from './inbox/destination.ts';
+export {
+  messageKinds,
+  type InboxSummary,
+  type Message,
+  type MessageKind,
+} from './inbox/endpoints.ts';
 export type { Interest, InterestMonth } from './interest/endpoints.ts';
+export { launches, launchSchema, type Launch } from './launches/launch.ts';
+export { HEARTBEAT_MS, LONGEST_WAIT_MS } from './live/endpoints.ts';
+export { pushTopics, type PushChoices, type PushTopic } from './notifications/endpoints.ts';
 export { TERMS_VERSION } from './onboarding/endpoints.ts';
 export { nameCheckSchema, type NameCheck, type Payee } from './payees/endpoints.ts';
 export {
@@ -135,5 +157,7 @@ export {
   type IncomeSplit,
 } from './saving/income-split.ts';
 export { canChangePot } from './saving/paying-pot.ts';
+export { daysOf, nextDayOf, rhythms, type Rhythm, type Timing } from './schedules/rhythm.ts';
+export type { PaymentObstacle, Schedule } from './schedules/schedule.ts';
 export type { SignedInPhone } from './security/endpoints.ts';
 export type { AwaitedTopup, Topup, TopupStatus } from './topups/endpoints.ts';

@@ -12,7 +12,15 @@ export const limits = {
 
   livePots: 100,
   savedPayees: 200,
+  schedules: 100,
+  creditors: 200,
   pageRows: 100,
+
+  scheduleAheadMonths: 24,
+  scheduleRetryDays: 2,
+  refundDays: 56,
+  forecastDays: 35,
+  shortfallWarningDays: 3,
 
   potNameLength: 30,
   phoneNameLength: 30,

@@ -7,6 +7,7 @@ const refusals = {
   not_found: [404, 'Not found'],
   app_outdated: [400, 'This version of the app is no longer served: update it'],
   rate_exceeded: [429, 'This has been done as often as one day allows'],
+  not_launched: [403, 'This feature is coming soon'],
 
   unauthenticated: [401, 'The access token is missing, expired or revoked'],
   invalid_credentials: [401, 'The e-mail address or the password is wrong'],
@@ -40,6 +41,7 @@ const refusals = {
   pot_linked_to_card: [422, 'Link the card to another pot first'],
   pot_not_empty: [422, 'Only an empty pot can be deleted'],
   pot_has_pending_payment: [422, 'A payment from this pot is still pending'],
+  pot_pays_bills: [422, 'Have another pot pay its schedules and creditors first'],
   pot_locked: [422, 'This pot is locked'],
   target_missing: [422, 'A target date needs a target amount'],
   date_too_early: [422, 'Choose a later date'],
@@ -70,6 +72,17 @@ const refusals = {
   debt_unpaid: [422, 'Repay what is owed first'],
   account_not_empty: [422, 'Transfer the money out first'],
   payment_pending: [422, 'A payment is still pending'],
+  bills_scheduled: [422, 'Stop the schedules and refuse the announced direct debits first'],
+
+  too_many_schedules: [422, 'An account has at most 100 schedules'],
+  date_too_late: [422, 'A schedule starts within two years'],
+  ends_before_start: [422, 'The last day is before the next payment'],
+  schedule_ended: [409, 'The schedule has ended'],
+  not_the_next_payment: [409, 'This is not the next payment: it may have gone already'],
+  too_many_creditors: [422, 'An account has choices for at most 200 creditors'],
+  collection_paid: [409, 'The direct debit has been paid: ask for it back'],
+  not_refundable: [422, 'This is no direct debit, or its money is back already'],
+  refund_too_late: [422, 'A direct debit can be had back for eight weeks'],
 
   card_exists: [409, 'The account already has a card'],
   card_not_activated: [409, 'The card has not been activated'],

@@ -1,3 +1,5 @@
+import { mkdtempDisposable } from 'node:fs/promises';
+import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import staticFiles from '@fastify/static';
 import { runExpo } from '@pots/dev-server/entry/expo.ts';
@@ -5,7 +7,7 @@ import { fastify } from 'fastify';
 
 /** Builds the app's dev entry for the browser, once, and serves it to all tests. */
 export default async function serveApp() {
-  const root = join(import.meta.dirname, '../dist');
+  const { path: root, remove } = await mkdtempDisposable(join(tmpdir(), 'pots-app-'));
   await runExpo('dev/app', ['export', '--platform', 'web', '--output-dir', root]);
 
   const http = fastify({ forceCloseConnections: true });
@@ -13,5 +15,5 @@ export default async function serveApp() {
   await http.listen({ host: '127.0.0.1', port: 0 });
   process.env.APP_URL = `http://localhost:${http.addresses()[0]!.port}`;
 
-  return () => http.close();
+  return () => http.close().then(remove);
 }

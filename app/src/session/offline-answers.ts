@@ -18,6 +18,10 @@ const KEPT_IF_THEY_FIT: unknown[] = [
   'promotions',
   'interest',
   'transactions',
+  'messages',
+  'schedules',
+  'direct-debits',
+  'forecast',
 ];
 
 const WITHOUT_ERRORS = {

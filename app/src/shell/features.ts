@@ -3,8 +3,11 @@ import { auth } from '../features/auth/feature.ts';
 import { cards } from '../features/cards/feature.ts';
 import { closing } from '../features/closing/feature.ts';
 import { dailyLimit } from '../features/daily-limit/feature.ts';
+import { directDebits } from '../features/direct-debits/feature.ts';
 import type { Feature } from '../features/feature.ts';
+import { forecast } from '../features/forecast/feature.ts';
 import { ideal } from '../features/ideal/feature.ts';
+import { inbox } from '../features/inbox/feature.ts';
 import { interest } from '../features/interest/feature.ts';
 import { notifications } from '../features/notifications/feature.ts';
 import { onboarding } from '../features/onboarding/feature.ts';
@@ -15,6 +18,7 @@ import { profile } from '../features/profile/feature.ts';
 import { promotions } from '../features/promotions/feature.ts';
 import { recovery } from '../features/recovery/feature.ts';
 import { saving } from '../features/saving/feature.ts';
+import { schedules } from '../features/schedules/feature.ts';
 import { security } from '../features/security/feature.ts';
 import { statements } from '../features/statements/feature.ts';
 import { topups } from '../features/topups/feature.ts';
@@ -26,7 +30,10 @@ const features = [
   cards,
   closing,
   dailyLimit,
+  directDebits,
+  forecast,
   ideal,
+  inbox,
   interest,
   notifications,
   onboarding,
@@ -37,6 +44,7 @@ const features = [
   promotions,
   recovery,
   saving,
+  schedules,
   security,
   statements,
   topups,

@@ -2,17 +2,14 @@ import { z } from 'zod';
 import { declineSchema } from '../cards/card.ts';
 import { daySchema } from '../day.ts';
 import type { EndpointTable } from '../endpoint.ts';
-import { cents, id, numberInUrl, ruled } from '../fields.ts';
-import { limits } from '../limits.ts';
+import { cents, id, pageSize, ruled } from '../fields.ts';
 import { refusalCodeSchema } from '../refusals.ts';
 import { parseSearch } from './search.ts';
-import { transactionSchema, transactionTypes } from './transaction.ts';
-
-const pageSize = numberInUrl.pipe(z.int().min(1).max(limits.pageRows));
+import { returnSchema, transactionSchema, transactionTypes } from './transaction.ts';
 
 export const activityEndpoints = {
   listTransactions: {
-    summary: 'A page of transactions and card declines, newest first.',
+    summary: 'A page of transactions, card declines and returns, newest first.',
     method: 'GET',
     path: '/transactions',
     access: 'accountHolder',
@@ -28,6 +25,7 @@ export const activityEndpoints = {
     output: z.object({
       transactions: z.array(transactionSchema),
       declines: z.array(declineSchema),
+      returns: z.array(returnSchema),
       nextCursor: id.nullable(),
     }),
     refusals: ['not_found'],

@@ -20,6 +20,7 @@ export const typeOfKind = {
   income_split: 'internal',
   pot_change: 'internal',
   transfer_out: 'transfer_out',
+  direct_debit: 'transfer_out',
   transfer_in: 'transfer_in',
   ideal_payment: 'ideal_payment',
   ideal_topup: 'ideal_topup',
@@ -37,6 +38,8 @@ const failureReason = z.enum([
   'account_blocked',
   'cancelled',
   'expired',
+  'refund_requested',
+  'creditor_reversed',
   'unspecified',
 ]);
 /** Why a payment failed or was reversed. */
@@ -74,6 +77,8 @@ export const transactionSchema = z.object({
   linkedId: id.nullable(),
   /** The same in all transactions of one card payment. */
   cardPaymentId: z.string().nullable(),
+  /** The schedule that made it. */
+  scheduleId: id.nullable(),
   /** The first day of the month that interest is for. */
   interestMonth: daySchema.nullable(),
   state: z.enum(['pending', 'booked', 'failed', 'reversed']),
@@ -84,6 +89,10 @@ export const transactionSchema = z.object({
 });
 export type Transaction = z.output<typeof transactionSchema>;
 export type TransactionState = Transaction['state'];
+
+/** A payment's money coming back, where that was on a later day than the payment. */
+export const returnSchema = z.object({ id, createdAt: instant, transaction: transactionSchema });
+export type Return = z.output<typeof returnSchema>;
 
 /** The answer to a money action: its transaction, and what the pots that it touched now hold. */
 export const receiptSchema = z.object({

@@ -10,14 +10,16 @@ import {
 } from '../endpoints.ts';
 import { Refusal } from '../refusals.ts';
 import { APP_VERSION_HEADER } from './app-version.ts';
-import { send, type Fields } from './send.ts';
+import { send, type Fields, type Watch } from './send.ts';
 import { createAuthoriser, type Session } from './session.ts';
 
 type Arguments<Name extends EndpointName> = Endpoints[Name] extends { signed: unknown }
   ? [input: Input<Name>, key: SigningKey]
-  : Record<never, never> extends Input<Name>
-    ? [input?: Input<Name>]
-    : [input: Input<Name>];
+  : Endpoints[Name] extends { waits: true }
+    ? [input: Input<Name>, watch?: Watch]
+    : Record<never, never> extends Input<Name>
+      ? [input?: Input<Name>]
+      : [input: Input<Name>];
 
 /** A function for each endpoint. Each rejects with a `Refusal` or with `NoAnswer`. */
 export type Client = {
@@ -35,26 +37,36 @@ export function createClient(baseUrl: string, session?: Session, app?: Installed
   const authorise =
     session && createAuthoriser(session, (refreshToken) => client.refresh({ refreshToken }));
 
-  async function sendAsApp(endpoint: Endpoint, input: Fields, headers?: object): Promise<unknown> {
+  async function sendAsApp(
+    endpoint: Endpoint,
+    input: Fields,
+    headers?: object,
+    watch?: Watch,
+  ): Promise<unknown> {
+    const version = app && { [APP_VERSION_HEADER]: app.version };
+
     try {
-      return await send(baseUrl, endpoint, input, {
-        ...headers,
-        ...(app && { [APP_VERSION_HEADER]: app.version }),
-      });
+      return await send(baseUrl, endpoint, input, { ...headers, ...version }, watch);
     } catch (error) {
       if (error instanceof Refusal && error.code === 'app_outdated') app?.onOutdated?.();
       throw error;
     }
   }
 
-  async function call(name: EndpointName, input: Fields = {}, key?: SigningKey): Promise<unknown> {
+  async function call(
+    name: EndpointName,
+    input: Fields = {},
+    second?: SigningKey | Watch,
+  ): Promise<unknown> {
     const endpoint: Endpoint = endpoints[name];
     if (!authorise || endpoint.access === 'anyone') return sendAsApp(endpoint, input);
 
+    const key = endpoint.signed && (second as SigningKey | undefined);
+    const watch = endpoint.waits && (second as Watch | undefined);
     const signature = key && { [SIGNATURE_HEADER]: signRequest(key, name, input) };
 
     return authorise((accessToken) =>
-      sendAsApp(endpoint, input, { ...signature, authorization: `Bearer ${accessToken}` }),
+      sendAsApp(endpoint, input, { ...signature, authorization: `Bearer ${accessToken}` }, watch),
     );
   }
 

@@ -1,7 +1,8 @@
 import { hasBody, type Endpoint } from '../endpoint.ts';
+import { LONGEST_WAIT_MS } from '../live/endpoints.ts';
 import { NoAnswer, problemSchema, receivedCodeSchema, Refusal } from '../refusals.ts';
 import { errorOfStatus } from './proxy-answers.ts';
-import { receiveFile } from './receive-file.ts';
+import { readChunks, receiveFile } from './receive-file.ts';
 
 const TIMEOUT_MS = 15_000;
 const UPLOAD_TIMEOUT_MS = 90_000;
@@ -14,20 +15,33 @@ const receivedProblemSchema = problemSchema.extend({
 
 export type Fields = Record<string, unknown>;
 
+/** How a caller follows an answer that waits. */
+export interface Watch {
+  signal?: AbortSignal;
+  /** Called at each sign of life. A proxy that buffers holds those back until the end. */
+  onHeartbeat?: () => void;
+}
+
 /** One HTTP exchange. It rejects with a `Refusal` or with `NoAnswer`, and never retries. */
 export async function send(
   baseUrl: string,
   endpoint: Endpoint,
   input: Fields,
   headers: Record<string, string> = {},
+  watch: Watch = {},
 ): Promise<unknown> {
   const request = encodeRequest(endpoint, input);
 
-  const { ok, status, answer } = await exchange(baseUrl + request.path, endpoint, {
-    method: endpoint.method,
-    headers: { ...request.headers, ...headers },
-    body: request.body,
-  });
+  const { ok, status, answer } = await exchange(
+    baseUrl + request.path,
+    endpoint,
+    {
+      method: endpoint.method,
+      headers: { ...request.headers, ...headers },
+      body: request.body,
+    },
+    watch,
+  );
   if (ok) return answer;
 
   const problem = receivedProblemSchema.safeParse(answer);
@@ -69,15 +83,22 @@ async function exchange(
   url: string,
   endpoint: Endpoint,
   request: RequestInit,
+  { signal: cancel, onHeartbeat = () => {} }: Watch,
 ): Promise<{ ok: boolean; status: number; answer: unknown }> {
-  const timeout = startTimeout(endpoint.uploadField ? UPLOAD_TIMEOUT_MS : TIMEOUT_MS);
+  const timeout = startTimeout(timeoutOf(endpoint));
+  const signal = cancel ? AbortSignal.any([cancel, timeout.signal]) : timeout.signal;
 
   try {
-    const response = await fetch(url, { ...request, signal: timeout.signal });
+    const response = await fetch(url, { ...request, signal });
     const { ok, status } = response;
 
     // A proxy's error page is not JSON, and leaves only its status to go by.
     if (!ok) return { ok, status, answer: await response.json().catch(() => undefined) };
+
+    if (endpoint.waits) {
+      await readChunks(response, onHeartbeat);
+      return { ok, status, answer: {} };
+    }
 
     const answer = endpoint.fileTypes ? receiveFile(response, timeout.restart) : response.json();
     return { ok, status, answer: await answer };
@@ -86,6 +107,12 @@ async function exchange(
   } finally {
     timeout.stop();
   }
+}
+
+function timeoutOf({ uploadField, waits }: Endpoint): number {
+  if (waits) return LONGEST_WAIT_MS + TIMEOUT_MS;
+
+  return uploadField ? UPLOAD_TIMEOUT_MS : TIMEOUT_MS;
 }
 
 interface Timeout {

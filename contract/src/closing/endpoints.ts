@@ -7,6 +7,8 @@ const looseEndsSchema = z.object({
   owedCents: cents,
   balanceCents: cents,
   pendingPayments: z.int(),
+  schedules: z.int(),
+  announcedCollections: z.int(),
 });
 export type LooseEnds = z.output<typeof looseEndsSchema>;
 
@@ -50,6 +52,7 @@ export const closingEndpoints = {
       'debt_unpaid',
       'account_not_empty',
       'payment_pending',
+      'bills_scheduled',
       'idempotency_key_reused',
       'idempotency_key_voided',
     ],

@@ -5,6 +5,8 @@ import { dailyLimitSchema, newPhoneLimitSchema } from '../daily-limit/endpoints.
 import { daySchema } from '../day.ts';
 import type { EndpointTable } from '../endpoint.ts';
 import { amountCents, cents, id, instant, nothing, ruled } from '../fields.ts';
+import { inboxSummarySchema } from '../inbox/endpoints.ts';
+import { launchSchema } from '../launches/launch.ts';
 import { limits } from '../limits.ts';
 import { parsePotName } from '../rules/text.ts';
 import { incomeSplitSchema } from '../saving/income-split.ts';
@@ -22,7 +24,7 @@ export const potColours = [
 ] as const;
 export type PotColour = (typeof potColours)[number];
 
-const dayBalanceSchema = z.object({ day: daySchema, balanceCents: cents });
+export const dayBalanceSchema = z.object({ day: daySchema, balanceCents: cents });
 export type DayBalance = z.output<typeof dayBalanceSchema>;
 
 const potSchema = z.object({
@@ -46,7 +48,9 @@ const overviewSchema = z.object({
   accountId: id,
   iban: z.string(),
   state: z.enum(['open', 'blocked', 'closed']),
-  /** Goes up whenever the account's transactions change. */
+  /** Differs whenever anything else in here does. `awaitChange` takes it. */
+  version: z.string(),
+  /** Goes up whenever the account's transactions, schedules or direct debits change. */
   revision: z.int(),
   today: daySchema,
   totalCents: cents,
@@ -62,6 +66,8 @@ const overviewSchema = z.object({
   dailyLimit: dailyLimitSchema,
   roundUpPotId: id.nullable(),
   incomeSplit: incomeSplitSchema.nullable(),
+  inbox: inboxSummarySchema,
+  launched: z.array(launchSchema),
   /** Absent unless the phone that asks is new. */
   newPhoneLimit: newPhoneLimitSchema.optional(),
   /** The top-ups that may still arrive, newest first. Absent if there are none. */
@@ -136,7 +142,14 @@ export const potEndpoints = {
     refusesNewPhones: true,
     input: z.strictObject({ potId: id, until: daySchema }),
     output: potSchema,
-    refusals: ['not_found', 'main_pot_fixed', 'pot_linked_to_card', 'date_too_early', 'pot_locked'],
+    refusals: [
+      'not_found',
+      'main_pot_fixed',
+      'pot_linked_to_card',
+      'pot_pays_bills',
+      'date_too_early',
+      'pot_locked',
+    ],
   },
   openPotEarly: {
     summary: 'Have a locked pot open in 24 hours. Locking it again cancels that.',
@@ -150,7 +163,8 @@ export const potEndpoints = {
     refusals: ['not_found', 'idempotency_key_reused', 'idempotency_key_voided'],
   },
   deletePot: {
-    summary: 'Delete an empty pot. Its history stays, and its name is free again.',
+    summary:
+      'Delete an empty pot. Its history stays, its name is free again, and scheduled moves into it stop.',
     method: 'DELETE',
     path: '/pots/:potId',
     access: 'accountHolder',
@@ -160,6 +174,7 @@ export const potEndpoints = {
       'not_found',
       'main_pot_fixed',
       'pot_linked_to_card',
+      'pot_pays_bills',
       'pot_not_empty',
       'pot_has_pending_payment',
     ],

@@ -23,6 +23,8 @@ export const reasons = {
   reference_wrong_check_digit: 'has a wrong check digit',
   reference_needs_dutch_iban: 'is a betalingskenmerk, which only Dutch banks read',
 
+  not_a_creditor_id: 'is not a creditor identifier',
+
   ideal_link_invalid: 'is not an iDEAL payment link',
   payment_qr_invalid: 'is not an EPC QR code',
   payment_qr_without_payee: 'lacks the name or the IBAN of its payee',

@@ -1,6 +1,11 @@
 import type { Transaction, TransactionKind } from '../activity/transaction.ts';
 
-const PAYMENTS: TransactionKind[] = ['transfer_out', 'ideal_payment', 'card_payment'];
+const PAYMENTS: TransactionKind[] = [
+  'transfer_out',
+  'direct_debit',
+  'ideal_payment',
+  'card_payment',
+];
 
 /** A card payment that is wholly owed took nothing from its pot. */
 export function canChangePot({

@@ -6,6 +6,22 @@ import { parseIban } from '../rules/iban.ts';
 import { parsePaymentReference } from '../rules/payment-reference.ts';
 import { parseDescription, parseName } from '../rules/text.ts';
 
+export const transferInputSchema = z
+  .strictObject({
+    potId: id,
+    payeeName: ruled(parseName),
+    iban: ruled(parseIban),
+    amountCents,
+    description: ruled(parseDescription).default(''),
+    // No default, which would change the hash that is stored for a request without one.
+    reference: ruled(parsePaymentReference).nullish(),
+    idempotencyKey: id,
+  })
+  .refine(({ description, reference }) => !description || !reference, {
+    path: ['reference'],
+    message: 'takes the place of the description: send one of the two',
+  });
+
 export const transferEndpoints = {
   transfer: {
     summary: 'Pay from a pot by SEPA transfer. The money leaves the pot at once, as pending.',
@@ -13,21 +29,7 @@ export const transferEndpoints = {
     path: '/transfers',
     access: 'accountHolder',
     signed: true,
-    input: z
-      .strictObject({
-        potId: id,
-        payeeName: ruled(parseName),
-        iban: ruled(parseIban),
-        amountCents,
-        description: ruled(parseDescription).default(''),
-        // No default, which would change the hash that is stored for a request without one.
-        reference: ruled(parsePaymentReference).nullish(),
-        idempotencyKey: id,
-      })
-      .refine(({ description, reference }) => !description || !reference, {
-        path: ['reference'],
-        message: 'takes the place of the description: send one of the two',
-      }),
+    input: transferInputSchema,
     output: receiptSchema,
     refusals: [
       'not_found',

@@ -2,6 +2,7 @@ import { limits, type NameCheck } from '@pots/contract';
 import { z } from 'zod';
 import { SECOND_MS } from '../platform/clock.ts';
 import type { CallOptions } from './call-provider.ts';
+import type { CollectionReport } from './collections.ts';
 import type { MovementLister } from './movements.ts';
 import { providerId } from './provider-id.ts';
 
@@ -42,6 +43,12 @@ export interface Clearing extends MovementLister<ClearingMovement> {
 
   /** Sends an incoming transfer back, or says for good that it cannot. */
   returnTransfer(request: TransferReturn, options: CallOptions): Promise<{ returned: boolean }>;
+
+  /**
+   * Says what became of a direct debit. Without it, direct debits cannot be launched. It accepts a
+   * repeat, and any report on a collection that its creditor has withdrawn.
+   */
+  reportCollection?(report: CollectionReport, options: CallOptions): Promise<{ accepted: boolean }>;
 
   /** Verification of Payee, while a customer waits. Without it every check is "not possible". */
   checkName?(question: NameQuestion, options: CallOptions): Promise<NameCheck>;
