@@ -35,13 +35,20 @@ export function envOf({ server }: World): Env {
 export async function startExtraServer(
   world: World,
   env?: Env,
-  replace?: Partial<Pick<ServerParts, 'clock' | 'providers' | 'log'>>,
+  replace?: Partial<Pick<ServerParts, 'clock' | 'providers' | 'push' | 'log'>>,
 ): Promise<ExtraServer> {
-  const { clock, providers } = { ...world.server.bank, ...replace };
+  const { clock, providers, push } = { ...world.server.bank, ...replace };
   const settings = readSettings({ ...envOf(world), ...env });
   const tokenVerifier = createTokenVerifier(settings.acceptedSecrets.token, clock);
 
-  const server = await createServer({ settings, clock, tokenVerifier, providers, ...replace });
+  const server = await createServer({
+    settings,
+    clock,
+    tokenVerifier,
+    providers,
+    push,
+    ...replace,
+  });
   const url = await server.http.listen({ host: '127.0.0.1', port: 0 });
 
   return { ...server, url, api: createClient(url) };

@@ -7,6 +7,7 @@ import { createSandbox } from '../sandbox/sandbox.ts';
 import { listenOnLoopback } from '../stand-ins/loopback.ts';
 import { openMailbox, type Mailbox } from '../stand-ins/mailbox.ts';
 import { openOutsideDatabase } from '../stand-ins/outside.ts';
+import { PushStandIn } from '../stand-ins/push-services.ts';
 import type { SandboxClock } from '../stand-ins/sandbox-clock.ts';
 import { asProviders, createStandIns, type StandIns } from '../stand-ins/stand-ins.ts';
 import { localSettings } from './local-settings.ts';
@@ -22,7 +23,7 @@ export interface WorldOptions {
   appUrl?: string;
   /** Where a checkout ends, when that is not the app in a browser. */
   appReturnUrl?: string;
-  replace?: Partial<Pick<ServerParts, 'providers' | 'tokenVerifier' | 'log'>>;
+  replace?: Partial<Pick<ServerParts, 'providers' | 'push' | 'tokenVerifier' | 'log'>>;
 }
 
 /** The real server, with stand-ins for the world around it and the sandbox that works them. */
@@ -31,6 +32,7 @@ export interface World extends StandIns {
   url: string;
   sandboxUrl: string;
   mailbox: Mailbox;
+  pushes: PushStandIn;
   stop: () => Promise<void>;
 }
 
@@ -55,6 +57,7 @@ export async function startWorld(options: WorldOptions): Promise<World> {
 
   const db = started.use(await openOutsideDatabase(options.outsideDatabaseUrl, log));
   const standIns = createStandIns({ db, clock, settings, sandboxUrl: sandboxPort.url });
+  const pushes = new PushStandIn();
 
   await migrate(settings.databaseUrl, log);
   const server = await createServer({
@@ -62,6 +65,7 @@ export async function startWorld(options: WorldOptions): Promise<World> {
     clock,
     tokenVerifier: createTokenVerifier(settings.acceptedSecrets.token, clock),
     providers: asProviders(standIns),
+    push: { ios: pushes, android: pushes },
     ...options.replace,
   });
   started.use(server);
@@ -75,6 +79,7 @@ export async function startWorld(options: WorldOptions): Promise<World> {
     ...standIns,
     server,
     mailbox,
+    pushes,
     url: serverPort.url,
     sandboxUrl: sandboxPort.url,
     stop: () => running.disposeAsync(),
