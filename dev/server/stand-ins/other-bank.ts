@@ -11,9 +11,11 @@ import {
   type TransferOutcome,
   type TransferReturn,
 } from '@pots/server/providers/clearing.ts';
+import type { CollectionReport } from '@pots/server/providers/collections.ts';
 import type { MovementsPage, MovementsRequest } from '@pots/server/providers/movements.ts';
 import type { Selectable } from 'kysely';
 import { compareWithHolder } from './account-holders.ts';
+import { Creditors } from './creditors.ts';
 import { Journal } from './journal.ts';
 import { newestRows, type Outside, type OutsideTables } from './outside.ts';
 import { postCallback } from './post-callback.ts';
@@ -31,12 +33,14 @@ export class OtherBank implements Clearing {
 
   readonly carriesReferences = true;
   readonly journal: Journal<ClearingMovement>;
+  readonly creditors: Creditors;
 
   readonly #outside: Outside;
 
   constructor(outside: Outside) {
     this.#outside = outside;
     this.journal = new Journal(outside, 'clearing');
+    this.creditors = new Creditors(outside, this);
   }
 
   async sendTransfer(transfer: OutgoingTransfer): Promise<void> {
@@ -65,6 +69,12 @@ export class OtherBank implements Clearing {
     if (transfer) await this.journal.note({ ...transfer, state: 'sent_back', reasonCode });
 
     return { returned: transfer !== undefined };
+  }
+
+  async reportCollection(report: CollectionReport): Promise<{ accepted: boolean }> {
+    this.#failWhenDown();
+
+    return this.creditors.takeReport(report);
   }
 
   async listMovements(request: MovementsRequest): Promise<MovementsPage<ClearingMovement>> {

@@ -1,3 +1,4 @@
+import type { CollectionState } from '@pots/contract';
 import type { Clock } from '@pots/server/platform/clock.ts';
 import { openPool } from '@pots/server/platform/database/database.ts';
 import type { Settings } from '@pots/server/platform/settings.ts';
@@ -39,6 +40,13 @@ export interface OutsideTables {
     payeeIban: string;
     amountCents: number;
     returnCode: string | null;
+  };
+  announcedCollections: {
+    id: string;
+    position: Generated<number>;
+    announcement: string;
+    state: CollectionState;
+    reasonCode: string | null;
   };
   idealPayments: IdealPayment & { redirectUrl: string; webhookUrl: string };
   postedCards: CardOrder & {
@@ -104,6 +112,14 @@ export async function openOutsideDatabase(
       payee_iban text not null,
       amount_cents bigint not null,
       return_code text
+    );
+
+    create table if not exists announced_collections (
+      id text primary key,
+      position serial,
+      announcement text not null,
+      state text not null,
+      reason_code text
     );
 
     create table if not exists ideal_payments (

@@ -10,6 +10,7 @@ export function createProviders(): Required<Providers> {
     clearing: {
       sendTransfer: remote('clearing/sendTransfer'),
       returnTransfer: remote('clearing/returnTransfer'),
+      reportCollection: remote('clearing/reportCollection'),
       listMovements: remote('clearing/listMovements'),
     },
     ideal: {
