@@ -15,6 +15,8 @@ export interface Mail {
 
 export interface Mailbox extends AsyncDisposable {
   smtpUrl: string;
+  /** While it is down, it tells each sender to try again later. */
+  isDown: boolean;
   /** Everyone's mail, newest first. */
   all: Mail[];
   of(address: string): Mail[];
@@ -30,6 +32,10 @@ export async function openMailbox(clock: Clock, options?: SMTPServerOptions): Pr
     disabledCommands: ['AUTH', 'STARTTLS'],
     disableReverseLookup: true,
     greetingDelay: 0,
+    onMailFrom: (_from, _session, done) =>
+      done(
+        mailbox.isDown ? Object.assign(new Error('Try again later'), { responseCode: 451 }) : null,
+      ),
     ...options,
     onData(stream, { envelope }, done) {
       simpleParser(stream).then(({ subject = '', text = '' }) => {
@@ -46,7 +52,8 @@ export async function openMailbox(clock: Clock, options?: SMTPServerOptions): Pr
 
   const of = (address: string): Mail[] => all.filter(({ to }) => to === address);
 
-  return {
+  const mailbox: Mailbox = {
+    isDown: false,
     smtpUrl: `smtp://127.0.0.1:${(smtp.server.address() as AddressInfo).port}`,
     all,
     of,
@@ -60,4 +67,6 @@ export async function openMailbox(clock: Clock, options?: SMTPServerOptions): Pr
 
     [Symbol.asyncDispose]: () => new Promise((resolve) => smtp.close(resolve)),
   };
+
+  return mailbox;
 }
