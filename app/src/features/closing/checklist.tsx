@@ -1,5 +1,5 @@
 import type { LooseEnds } from '@pots/contract';
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAccount, useIsOffline } from '../../api/account.ts';
 import { Badge } from '../../ui/badge.tsx';
@@ -10,10 +10,12 @@ import { Row } from '../../ui/row.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
 import { ConfirmButton } from '../auth/passcode/confirm-button.tsx';
+import { useBills } from '../pots/bills.ts';
 import { useNewUntil } from '../security/api.ts';
 import { NewPhoneNotice } from '../security/new-phone-notice.tsx';
 import { useCloseAccount, useGatherInMain } from './api.ts';
 import { type Step, useSteps } from './steps.ts';
+import { StopBillsSheet } from './stop-bills-sheet.tsx';
 
 interface Props {
   looseEnds: LooseEnds;
@@ -31,7 +33,16 @@ export function Checklist({ looseEnds, isOutdated }: Props): ReactNode {
   const close = useCloseAccount();
   const isBusy = isOutdated || gather.isPending || close.isPending;
 
-  const steps = useSteps(looseEnds, () => gather.mutate(looseEnds));
+  const hasCreditors = Boolean(useBills().data?.creditors.length);
+  const [isReviewing, setIsReviewing] = useState(false);
+  // Also when the reply to stopping them is lost.
+  if (isReviewing && looseEnds.schedules + looseEnds.announcedCollections === 0)
+    setIsReviewing(false);
+
+  const steps = useSteps(looseEnds, {
+    gather: () => gather.mutate(looseEnds),
+    reviewBills: () => setIsReviewing(true),
+  });
   const next = steps.find(({ toDo }) => toDo)?.toDo;
 
   return (
@@ -67,6 +78,7 @@ export function Checklist({ looseEnds, isOutdated }: Props): ReactNode {
       ) : (
         <Card>
           <Paragraph title={t('afterwards.title')} text={t('afterwards.text')} />
+          {hasCreditors && <Paragraph title={t('creditors.title')} text={t('creditors.text')} />}
         </Card>
       )}
 
@@ -75,6 +87,7 @@ export function Checklist({ looseEnds, isOutdated }: Props): ReactNode {
           <StepRow key={step.title} {...step} isDisabled={isDisabled || isBusy} />
         ))}
       </Card>
+      {isReviewing && <StopBillsSheet onClose={() => setIsReviewing(false)} />}
     </Screen>
   );
 }

@@ -17,10 +17,17 @@ export interface Step {
   toDo: false | { text: string; label: string; onPress: () => void };
 }
 
-/** What must happen before closing, in the order that takes a single transfer. */
-export function useSteps(looseEnds: LooseEnds, gather: () => void): Step[] {
+/**
+ * What must happen before closing, in the order that takes a single transfer. Bills stop for good,
+ * so only after the wait for a lock, but before a schedule could undo the gathering.
+ */
+export function useSteps(
+  looseEnds: LooseEnds,
+  { gather, reviewBills }: Record<'gather' | 'reviewBills', () => void>,
+): Step[] {
   const steps = [
     useLockStep(),
+    useBillsStep(looseEnds, reviewBills),
     ...useGatherSteps(looseEnds, gather),
     useDebtStep(looseEnds),
     useTransferStep(),
@@ -56,6 +63,18 @@ function useLockStep(): Step {
       label: t('action', facts),
       onPress: () => navigation.navigate('Pot', { potId: pot.id }),
     },
+  };
+}
+
+function useBillsStep(looseEnds: LooseEnds, onPress: () => void): Step {
+  const { t } = useTranslation('closing', { keyPrefix: 'bills' });
+  const number = looseEnds.schedules + looseEnds.announcedCollections;
+
+  return {
+    title: t('title'),
+    icon: 'upcoming',
+    isRare: true,
+    toDo: number > 0 && { text: t('toDo', { number }), label: t('action'), onPress },
   };
 }
 

@@ -1,15 +1,18 @@
-import { isLinkedTo, type Pot } from '@pots/contract';
+import { isLinkedTo, type Pot, type Schedule } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
 import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAccountChange } from '../../api/account-change.ts';
-import { useAccount, useIsOffline } from '../../api/account.ts';
+import { potOrMain, useAccount, useIsOffline } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Button } from '../../ui/button.tsx';
+import { NotLoaded } from '../../ui/loaded.tsx';
 import { ErrorNotice, Notice } from '../../ui/notice.tsx';
 import { Sheet } from '../../ui/sheet.tsx';
 import { Text } from '../../ui/text.tsx';
+import { useBills } from './bills.ts';
 import { LinkedPotChoice } from './linked-pot-choice.tsx';
+import { PotBills, usePotBills } from './pot-bills.tsx';
 import { useLockText } from './use-lock-text.ts';
 
 /** Deletes a pot, or says what stands in the way and offers to mend that. */
@@ -43,6 +46,8 @@ function NextStep({ pot, onLeave }: { pot: Pot; onLeave: () => void }): ReactNod
   const navigation = useNavigation();
   const lockText = useLockText();
   const card = useAccount((account) => account.card);
+  const allBills = useBills();
+  const bills = usePotBills(pot.id);
 
   const remove = useAccountChange(
     (api) => api.deletePot({ potId: pot.id }),
@@ -68,6 +73,11 @@ function NextStep({ pot, onLeave }: { pot: Pot; onLeave: () => void }): ReactNod
     return <Notice icon="lock" title={t('errors:pot_locked')} text={lockText(pot.lock)} />;
   }
 
+  if (!allBills.data) return <NotLoaded query={allBills} isSmall />;
+
+  // Before the money, or whoever stops half-way leaves the bills with an empty pot.
+  if (bills) return <PotBills pot={pot} bills={bills} />;
+
   if (pot.balanceCents > 0) {
     return (
       <>
@@ -82,7 +92,7 @@ function NextStep({ pot, onLeave }: { pot: Pot; onLeave: () => void }): ReactNod
 
   return (
     <>
-      <Consequences potId={pot.id} />
+      <Consequences potId={pot.id} schedules={allBills.data.schedules} />
       <Text colour="muted" isCentred>
         {t('delete.text')}
       </Text>
@@ -98,8 +108,10 @@ function NextStep({ pot, onLeave }: { pot: Pot; onLeave: () => void }): ReactNod
 }
 
 /** What happens to the money and the card that were headed for this pot. */
-function Consequences({ potId }: { potId: string }): ReactNode {
+function Consequences({ potId, schedules }: { potId: string; schedules: Schedule[] }): ReactNode {
   const { t } = useTranslation(['pots', 'saving']);
+  const { money } = useFormat();
+  const pots = useAccount((account) => account.pots);
   const roundUpPotId = useAccount((account) => account.roundUpPotId);
   const incomeSplit = useAccount((account) => account.incomeSplit);
   const awaitedTopups = useAccount((account) => account.awaitedTopups);
@@ -109,6 +121,18 @@ function Consequences({ potId }: { potId: string }): ReactNode {
 
   return (
     <>
+      {schedules
+        .filter(({ toPotId }) => toPotId === potId)
+        .map((move) => (
+          <Notice
+            key={move.id}
+            icon="periodic"
+            title={t('delete.endsMove', {
+              amount: money(move.amountCents),
+              name: potOrMain(pots, move.potId).name,
+            })}
+          />
+        ))}
       {roundUpPotId === potId && <Notice icon="roundUp" title={t('delete.endsRoundUps')} />}
       {shares.some(isForThisPot) && (
         <Notice

@@ -32,10 +32,18 @@ interface Props {
   amountCents: number | undefined;
   onChange: (potId: string) => void;
   isTight?: boolean;
+  isDisabled?: boolean;
 }
 
 /** The pot on one side of a payment, and what it will hold afterwards. */
-export function PotChoice({ side, pot, amountCents, onChange, isTight }: Props): ReactNode {
+export function PotChoice({
+  side,
+  pot,
+  amountCents,
+  onChange,
+  isTight,
+  isDisabled,
+}: Props): ReactNode {
   const { t } = useTranslation('pots');
   const { money } = useFormat();
   const lockText = useLockText();
@@ -67,6 +75,7 @@ export function PotChoice({ side, pot, amountCents, onChange, isTight }: Props):
           trailing={<Icon name="expand" colour="muted" />}
           onPress={open}
           isTight={isTight}
+          isDisabled={isDisabled}
         />
       )}
     </Picker>

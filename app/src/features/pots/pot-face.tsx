@@ -23,8 +23,15 @@ export const potShape = {
   borderRadius: size.corner,
 };
 
+interface Props {
+  pot: Shown;
+  hasCard?: boolean;
+  /** Its last line, unless it has a target or a lock. */
+  note?: string;
+}
+
 /** A pot as a coloured tile. */
-export function PotFace({ pot, hasCard }: { pot: Shown; hasCard?: boolean }): ReactNode {
+export function PotFace({ pot, hasCard, note }: Props): ReactNode {
   return (
     <Gradient name={pot.colour} style={[potShape, styles.spread]}>
       <Stack gap={2}>
@@ -38,6 +45,11 @@ export function PotFace({ pot, hasCard }: { pot: Shown; hasCard?: boolean }): Re
         <Amount cents={pot.balanceCents} size="small" colour="white" />
       </Stack>
       <TargetProgress pot={pot} />
+      {note && !pot.targetCents && !pot.lock ? (
+        <Text variant="caption" colour="white">
+          {note}
+        </Text>
+      ) : null}
     </Gradient>
   );
 }

@@ -1,0 +1,46 @@
+import type { Creditor } from '@pots/contract';
+import type { ComponentProps, ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { useFormat } from '../../i18n/format.ts';
+import { ErrorNotice, Notice } from '../../ui/notice.tsx';
+import { ConfirmButton } from '../auth/passcode/confirm-button.tsx';
+import { useNewUntil } from '../security/api.ts';
+import { useAllowCreditor } from './api.ts';
+
+interface Props extends Pick<ComponentProps<typeof ConfirmButton>, 'label' | 'look'> {
+  creditor: Creditor;
+  maxCents: number | null;
+  onAllowed?: () => void;
+}
+
+/** Approves, unblocks or raises a maximum, with the passcode. It goes with a `TooNewToAllow`. */
+export function AllowButton({ creditor, maxCents, onAllowed, ...button }: Props): ReactNode {
+  const allow = useAllowCreditor(creditor.creditorId);
+
+  return (
+    <>
+      <ErrorNotice error={allow.error} />
+      <ConfirmButton
+        {...button}
+        onConfirmed={(key) => allow.mutate({ maxCents, key }, { onSuccess: onAllowed })}
+        isBusy={allow.isPending}
+        isDisabled={useNewUntil() !== undefined}
+      />
+    </>
+  );
+}
+
+export function TooNewToAllow(): ReactNode {
+  const { t } = useTranslation(['directDebits', 'security']);
+  const { time } = useFormat();
+  const newUntil = useNewUntil();
+  if (!newUntil) return null;
+
+  return (
+    <Notice
+      icon="waiting"
+      title={t('security:newPhone.title', { time: time(new Date(newUntil)) })}
+      text={t('newPhone')}
+    />
+  );
+}
