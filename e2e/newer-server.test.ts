@@ -47,6 +47,11 @@ test('values from a later release get a general wording, and never a false one',
   await app.enterAs(anna);
   await seeWorded('home', app.row(/Card pays from Main.*Status unknown/u));
 
+  await app.tap(/^Inbox/u);
+  await seeWorded('inbox', app.heading('Needs you'));
+  await expect(app.screen.getByTestId('message').and(app.row(''))).toHaveCount(0);
+  await app.tap('Back');
+
   await app.row('on its way').click();
   await seeWorded('topup', app.heading('Status unknown'));
   await app.tap('Done');
@@ -79,6 +84,7 @@ test('values from a later release get a general wording, and never a false one',
   await expect(app.text('is back in')).toBeHidden();
 
   isChosen = (path) => path.endsWith('failureReason');
+  await bank.payIn(anna, { amountCents: 1_00 });
   await seeWorded('failure', app.alert(/did not go through.*€7.00 is back in Main/u));
 });
 

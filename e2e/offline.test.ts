@@ -1,4 +1,5 @@
 import { expect, test } from './support/fixtures.ts';
+import { endOpenWaits } from './support/live.ts';
 import { restartInAirplaneMode, untilCached } from './support/offline.ts';
 import { storedOn } from './support/phone.ts';
 import { openSandbox } from './support/sandbox.ts';
@@ -68,6 +69,7 @@ test('after 30 days and failed refetches the cache has its true date, and its pr
     [30, 0],
   ] as const) {
     await page.route(`${bank.url}/**`, (route) => route.abort());
+    endOpenWaits(bank);
     await expect(app.text("You're offline")).toBeVisible();
 
     await page.clock.setSystemTime(lastOnline.getTime() + days * DAY_MS);

@@ -15,11 +15,14 @@ type Visits = Record<'screen' | 'loadingScreen', (name: string) => Promise<void>
 
 /** Opens each screen that Home leads to without a payment. */
 async function tour(app: App, texts: Texts, { screen, loadingScreen }: Visits) {
-  const { cards, closing, interest, payees, pots, profile, saving, security, topups, ui } = texts;
+  const { cards, closing, inbox, interest, payees, pots, profile, saving, security, topups, ui } =
+    texts;
   const open = (row: string | RegExp) => app.row(row).first().click();
 
   await screen('home');
-  await app.tap(pots.home.addMoney);
+  await app.tap(new RegExp(`^${inbox.title}`, 'u'));
+  await loadingScreen('inbox');
+  await app.tap(ui.back, pots.home.addMoney);
   await screen('add-money');
   await open(topups.ideal.text);
   await screen('topup');

@@ -89,8 +89,10 @@ export class App {
   /** From Welcome to Home, as if the customer had had this phone for more than four hours. */
   async enterAs(customer: Credentials, options?: { withBiometrics: boolean }) {
     await this.logIn(customer);
-    await this.setPasscode(options);
+    // Before the app loads the account, since nothing tells it of a change made by hand.
+    await expect(this.field(/^(Passcode|Toegangscode)$/u)).toBeVisible();
     await this.bank.db.updateTable('phones').set({ newUntil: null }).execute();
+    await this.setPasscode(options);
   }
 
   async fillDetails(labels: typeof onboarding.nl.fields = onboarding.en.fields) {

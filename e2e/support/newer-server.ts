@@ -41,7 +41,9 @@ export async function answerAsNewerServer(
   apiUrl: string,
   isChosen: (path: string) => boolean,
 ) {
-  for (const [name, { method, path, output }] of Object.entries(endpoints)) {
+  const answeredAtOnce = Object.entries(endpoints).filter(([, endpoint]) => !('waits' in endpoint));
+
+  for (const [name, { method, path, output }] of answeredAtOnce) {
     const pattern = new RegExp(`^${path.replace(/:\w+/gu, '[^/]+')}$`, 'u');
 
     await page.route(

@@ -1,5 +1,5 @@
 import { type Day, dayOf, type Overview, type Pot } from '@pots/contract';
-import { createContext, use } from 'react';
+import { createContext, use, useCallback } from 'react';
 import { type StoreApi, useStore } from 'zustand';
 import { useShallow } from 'zustand/react/shallow';
 import { useClock } from '../ui/use-clock.ts';
@@ -11,16 +11,27 @@ export interface LiveState {
 
 export const LiveStoreContext = createContext<StoreApi<LiveState> | undefined>(undefined);
 
-function useLive<Value>(select: (state: LiveState) => Value): Value {
+function useLiveStore(): StoreApi<LiveState> {
   const store = use(LiveStoreContext);
   if (!store) throw new Error('There is no LiveAccount above this component');
 
-  return useStore(store, useShallow(select));
+  return store;
+}
+
+function useLive<Value>(select: (state: LiveState) => Value): Value {
+  return useStore(useLiveStore(), useShallow(select));
 }
 
 /** A part of the account. Its component renders again only when that part changes. */
 export function useAccount<Value>(select: (account: Overview) => Value): Value {
   return useLive(({ account }) => select(account));
+}
+
+/** For a handler that needs the account only once it runs. Its component does not render for it. */
+export function useAccountReader(): () => Overview {
+  const store = useLiveStore();
+
+  return useCallback(() => store.getState().account, [store]);
 }
 
 export function useIsOffline(): boolean {

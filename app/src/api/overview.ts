@@ -1,20 +1,23 @@
 import { NoAnswer, type Overview, type Receipt } from '@pots/contract';
 import {
+  focusManager,
   onlineManager,
   type QueryClient,
   useQuery,
   type UseQueryResult,
 } from '@tanstack/react-query';
-import { useSyncExternalStore } from 'react';
+import { useEffect, useSyncExternalStore } from 'react';
+import { upgradeOverview } from '../session/upgrade-cache.ts';
 import { useSession } from '../session/use-session.ts';
 import { useClock } from '../ui/use-clock.ts';
 import { useHasLasted } from '../ui/use-has-lasted.ts';
 import { useOnChange } from '../ui/use-on-change.ts';
+import { followChanges } from './follow-changes.ts';
 import { useNamePots } from './pot-names.ts';
-import { refreshTransactions, cacheTransaction } from './transactions.ts';
+import { reload } from './reload.ts';
+import { cacheTransaction } from './transactions.ts';
 
 const OVERVIEW = ['overview'];
-const POLL_MS = 3000;
 const TIMEOUT_MS = 5000;
 const TIMEOUT_WITH_STALE_DATA_MS = 1000;
 const STALE_AFTER_MS = 60_000;
@@ -24,18 +27,26 @@ interface LiveOverview {
   isOffline: boolean;
 }
 
-/** Polls one small request, and reloads the rest only when that says something has changed. */
+/** Keeps the overview live while the app is in front, and reloads the rest when that calls for it. */
 export function useLiveOverview(): LiveOverview {
   const { api, queryClient } = useSession();
   const query = useQuery({
     queryKey: OVERVIEW,
-    queryFn: () => api.overview(),
+    queryFn: async () => upgradeOverview(await api.overview()),
     // As by default, but this way a change of language draws the account again at once.
     select: useNamePots()<Overview>,
-    refetchInterval: POLL_MS,
   });
 
   const hasNetwork = useSyncExternalStore(subscribeToNetwork, () => onlineManager.isOnline());
+  const isInFront = useSyncExternalStore(subscribeToFocus, () => focusManager.isFocused());
+  useEffect(() => {
+    if (!hasNetwork || !isInFront) return undefined;
+
+    const following = new AbortController();
+    void followChanges({ api, queryClient, queryKey: OVERVIEW, signal: following.signal });
+    return () => following.abort();
+  }, [api, queryClient, hasNetwork, isInFront]);
+
   const isStale = useClock((now) => now.getTime() - query.dataUpdatedAt > STALE_AFTER_MS);
   const isOverdue = useHasLasted(
     query.isFetching,
@@ -44,14 +55,7 @@ export function useLiveOverview(): LiveOverview {
   // A server that does not answer counts as being offline.
   const isOffline = !hasNetwork || isOverdue || query.error instanceof NoAnswer;
 
-  const { revision, accruedMilliCents, today } = query.data ?? {};
-  useOnChange(revision, () => refreshTransactions(queryClient));
-  useOnChange(`${today} ${revision}`, () =>
-    queryClient.invalidateQueries({ queryKey: ['pot-history'] }),
-  );
-  useOnChange(`${today} ${accruedMilliCents}`, () =>
-    queryClient.invalidateQueries({ queryKey: ['interest'] }),
-  );
+  useReloads(query.data);
   useOnChange(
     isOffline,
     () =>
@@ -60,6 +64,27 @@ export function useLiveOverview(): LiveOverview {
   );
 
   return { query, isOffline };
+}
+
+/** Each answer is loaded again when the part of the overview that vouches for it changes. */
+function useReloads(overview: Partial<Overview> = {}): void {
+  const { queryClient } = useSession();
+  const { revision, today, accruedMilliCents, rate, inbox, newPhoneLimit } = overview;
+
+  useOnChange(revision, () => reload(queryClient, 'transactions'));
+  useOnChange(`${today} ${revision}`, () =>
+    reload(queryClient, 'pot-history', 'schedules', 'direct-debits', 'forecast'),
+  );
+  useOnChange(`${today} ${accruedMilliCents} ${rate?.annualPercent} ${rate?.capCents}`, () =>
+    reload(queryClient, 'interest'),
+  );
+  useOnChange(`${inbox?.newestId} ${inbox?.count}`, () => reload(queryClient, 'messages'));
+  // Each phone that comes or goes gives a message.
+  useOnChange(`${inbox?.newestId} ${Boolean(newPhoneLimit)}`, () => reload(queryClient, 'phones'));
+}
+
+function subscribeToFocus(onChange: () => void): () => void {
+  return focusManager.subscribe(onChange);
 }
 
 function subscribeToNetwork(onChange: () => void): () => void {

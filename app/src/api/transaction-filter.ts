@@ -4,14 +4,27 @@ import {
   isFound,
   type Decline,
   type Input,
+  type Return,
   type Transaction,
 } from '@pots/contract';
 import type { Period } from '../ui/periods.ts';
 
-export type ActivityRow = Transaction | Decline;
+export type ActivityRow = Transaction | Decline | Return;
 
 export type TransactionFilter = Partial<Period> &
   Pick<Input<'listTransactions'>, 'potId' | 'type' | 'search'>;
+
+/** Unique among rows of every sort. */
+export function keyOf(row: ActivityRow): string {
+  return 'transaction' in row ? `return ${row.id}` : row.id;
+}
+
+/** The payment or move that a row is about. A decline has none. */
+export function transactionOf(row: ActivityRow): Transaction | undefined {
+  if ('transaction' in row) return row.transaction;
+
+  return 'type' in row ? row : undefined;
+}
 
 export function isSearch({ search, from, to }: TransactionFilter): boolean {
   return Boolean(search ?? from ?? to);
@@ -21,12 +34,18 @@ export function isSearch({ search, from, to }: TransactionFilter): boolean {
 export function applyFilter(rows: ActivityRow[], filter: TransactionFilter): ActivityRow[] {
   const { potId, type, search = [], from, to } = endpoints.listTransactions.input.parse(filter);
 
-  return rows.filter(
-    (one) =>
-      (!potId || one.potId === potId) &&
+  return rows.filter((row) => {
+    // A return has a day and a pot of its own, and is otherwise found as its payment is.
+    const day = dayOf(new Date(row.createdAt));
+    const one = 'transaction' in row ? row.transaction : row;
+    const ownPotId = ('transaction' in row && row.transaction.otherPotId) || one.potId;
+
+    return (
+      (!potId || ownPotId === potId) &&
       (!type || type === ('type' in one ? one.type : 'card')) &&
-      (!from || dayOf(new Date(one.createdAt)) >= from) &&
-      (!to || dayOf(new Date(one.createdAt)) <= to) &&
-      isFound(one, search),
-  );
+      (!from || day >= from) &&
+      (!to || day <= to) &&
+      isFound(one, search)
+    );
+  });
 }

@@ -1,4 +1,4 @@
-import type { Output, Transaction } from '@pots/contract';
+import { NoAnswer, type Output, type Transaction } from '@pots/contract';
 import {
   skipToken,
   useInfiniteQuery,
@@ -13,12 +13,13 @@ import { useSession } from '../session/use-session.ts';
 import {
   applyFilter,
   isSearch,
+  keyOf,
+  transactionOf,
   type ActivityRow,
   type TransactionFilter,
 } from './transaction-filter.ts';
 
 const TRANSACTIONS = 'transactions';
-const PENDING_POLL_MS = 1000;
 const RETRY_MS = 3000;
 // Searches are many, and would crowd the lists out of the offline cache.
 const NOT_PERSISTED = { gcTime: 60_000, meta: { isTransient: true } };
@@ -30,8 +31,9 @@ function newestFirst(a: ActivityRow, b: ActivityRow): number {
 }
 
 function joinPages({ pages }: Pages): ActivityRow[] {
-  return pages.flatMap(({ transactions, declines }) =>
-    [...declines, ...transactions].sort(newestFirst),
+  // An older server sends no returns.
+  return pages.flatMap(({ transactions, declines, returns }) =>
+    [...(returns ?? []), ...declines, ...transactions].sort(newestFirst),
   );
 }
 
@@ -64,7 +66,7 @@ export function useLoadedOrCached(
 
     // The whole list is always kept fresh, so it has the last word.
     const known = [...cachedRows(queryClient), ...(all ?? [])];
-    const byId = new Map(known.map((one) => [one.id, one]));
+    const byId = new Map(known.map((one) => [keyOf(one), one]));
 
     return applyFilter([...byId.values()], { potId, type, search, from, to }).sort(newestFirst);
   }, [queryClient, all, own, isSuccess, potId, type, search, from, to]);
@@ -80,13 +82,18 @@ function cachedRows(queryClient: QueryClient): ActivityRow[] {
 }
 
 export function useTransaction(transactionId: string | undefined): UseQueryResult<Transaction> {
-  const { api } = useSession();
+  const { api, queryClient } = useSession();
 
   return useQuery({
     queryKey: [TRANSACTIONS, transactionId],
     queryFn: transactionId ? () => api.getTransaction({ transactionId }) : skipToken,
-    refetchInterval: ({ state }) =>
-      state.data !== undefined && !hasConcluded(state.data) && PENDING_POLL_MS,
+    // So that a message opens its payment offline too.
+    initialData: () =>
+      cachedRows(queryClient)
+        .flatMap((row) => transactionOf(row) ?? [])
+        .filter(({ id }) => id === transactionId)
+        .at(-1),
+    refetchInterval: ({ state }) => state.error instanceof NoAnswer && RETRY_MS,
   });
 }
 
@@ -98,17 +105,4 @@ export function hasConcluded({ state }: Transaction): boolean {
 /** Caches a transaction, so that its screen opens without loading. */
 export function cacheTransaction(queryClient: QueryClient, transaction: Transaction): void {
   queryClient.setQueryData([TRANSACTIONS, transaction.id], transaction);
-}
-
-export async function refreshTransactions(queryClient: QueryClient): Promise<void> {
-  // A first load that is under way would otherwise count as the reload.
-  await queryClient.cancelQueries({ queryKey: [TRANSACTIONS] });
-
-  // A list reloads every page that it holds, and one that is out of sight needs only its first.
-  queryClient.setQueriesData<InfiniteData<unknown>>(
-    { queryKey: [TRANSACTIONS, 'list'], type: 'inactive' },
-    (list) => list && { pages: list.pages.slice(0, 1), pageParams: list.pageParams.slice(0, 1) },
-  );
-
-  await queryClient.invalidateQueries({ queryKey: [TRANSACTIONS] });
 }

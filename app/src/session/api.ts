@@ -77,9 +77,9 @@ export function createApi(client: Client): Api {
   return { ...Object.fromEntries(calls), forgetUnanswered } as Api;
 }
 
-/** The app sends this one whenever it comes back online, which is no change by the customer. */
+/** The app sends these without a tap, so they are no change by the customer. */
 function isSentByItself(name: EndpointName): boolean {
-  return name === 'setLanguage';
+  return name === 'setLanguage' || name === 'markMessagesRead' || name === 'registerDevice';
 }
 
 /** A hash, because the input can hold a password. */

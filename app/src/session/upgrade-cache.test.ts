@@ -15,8 +15,20 @@ test.each([
     { kind: 'interest', interestMonth: '2027-01-01' },
   ],
   [{ type: 'card', kind: 'card_payment' }, { kind: 'card_payment' }],
+  [{ type: 'card', kind: 'card_payment' }, { scheduleId: null }],
+  [{ type: 'internal', kind: 'move', scheduleId: 'rent' }, { scheduleId: 'rent' }],
 ])('a cached %j is read as %j', (fields, expected) => {
   const json = JSON.stringify({ transactions: [{ ...stored, ...fields }] });
 
   expect(JSON.parse(json, upgradeCached).transactions).toMatchObject([expected]);
+});
+
+test.each([
+  [
+    { accountId: 'anna', revision: 3 },
+    { version: '', inbox: { count: 0, newestId: null }, launched: [] },
+  ],
+  [{ transactions: [], declines: [], nextCursor: null }, { returns: [] }],
+])('a cached %j gains %j', (answer, added) => {
+  expect(JSON.parse(JSON.stringify(answer), upgradeCached)).toEqual({ ...answer, ...added });
 });

@@ -23,9 +23,15 @@ const main = {
   lock: null,
   createdAt: '2026-01-05T09:00:00Z',
 };
+const lists = Object.fromEntries(
+  'transactions declines payees phones promotions messages needsYou schedules'
+    .split(' ')
+    .map((name) => [name, []]),
+);
 const account = {
   iban: 'NL91ABNA0417164300',
   state: 'open',
+  version: 'a',
   revision: 1,
   // Ahead of the phone, whose own midnight would count as a change.
   today: dayOf(new Date(Date.now() + 3_600_000)),
@@ -42,7 +48,8 @@ afterEach(() => void jest.useRealTimers());
 
 test.each([
   ['nothing', {}, []],
-  ['the revision', { revision: 2 }, []],
+  ['the revision', { version: 'b', revision: 2 }, []],
+  ['the inbox', { inbox: { count: 1, newestId: 'hello' } }, ['HomeScreen']],
   [
     'a balance',
     { revision: 2, totalCents: 95_00, pots: [{ ...main, balanceCents: 95_00 }] },
@@ -61,7 +68,6 @@ test.each([
 ])('when %s changes, only the screens that show it render', async (_what, change, expected) => {
   let overview = account;
   jest.spyOn(globalThis, 'fetch').mockImplementation(async (url) => {
-    const lists = { transactions: [], declines: [], payees: [], phones: [], promotions: [] };
     const answer = url.endsWith('/overview') ? overview : lists;
 
     return { ok: true, json: async () => JSON.parse(JSON.stringify(answer)) };

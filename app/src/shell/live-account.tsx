@@ -9,15 +9,19 @@ import {
 import { useTranslation } from 'react-i18next';
 import { createStore } from 'zustand';
 import { type LiveState, LiveStoreContext, useAccount, useToday } from '../api/account.ts';
+import { useIsLaunched } from '../api/launches.ts';
 import { useLiveOverview } from '../api/overview.ts';
 import { useMailLanguage, useProfile } from '../api/profile.ts';
 import { useTransactions } from '../api/transactions.ts';
 import { LogOutButton } from '../features/auth/log-out-button.tsx';
+import { useDirectDebits } from '../features/direct-debits/api.ts';
+import { useKeepInboxLoaded } from '../features/inbox/api.ts';
 import { useInterest, useInterestMonth } from '../features/interest/api.ts';
 import { usePayees } from '../features/payees/api.ts';
 import { OutcomeBanner } from '../features/payments/outcome-banner.tsx';
 import { useUnattended } from '../features/payments/send-once.ts';
 import { useRunningPromotions } from '../features/promotions/api.ts';
+import { useSchedules } from '../features/schedules/api.ts';
 import { useFormat } from '../i18n/format.ts';
 import { useSession } from '../session/use-session.ts';
 import { Banner, BelowBanner } from '../ui/banner.tsx';
@@ -75,14 +79,22 @@ function LiveStore({ account, isOffline, children }: PropsWithChildren<LiveState
 /** Loads what the other screens show, so that it is there offline even if they were never opened. */
 function Prefetch(): ReactNode {
   useTransactions({});
+  useKeepInboxLoaded();
   useProfile();
   usePayees();
+  useSchedules();
   useInterest();
   useInterestMonth(monthOf(useAccount(({ today }) => today)));
   useRunningPromotions({ isLive: false });
 
   useMailLanguage(useFormat().language);
   usePrecomputedCurve();
+
+  return useIsLaunched('direct_debits') && <PrefetchDirectDebits />;
+}
+
+function PrefetchDirectDebits(): ReactNode {
+  useDirectDebits();
 
   return null;
 }

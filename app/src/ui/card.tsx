@@ -18,6 +18,28 @@ export function Card({ children }: PropsWithChildren): ReactNode {
   );
 }
 
+/** One row of a card, for a long list that draws its rows one by one. */
+export function CardSlice({
+  isFirst,
+  isLast,
+  children,
+}: PropsWithChildren<{ isFirst: boolean; isLast: boolean }>): ReactNode {
+  const { surface, line } = useColours();
+
+  return (
+    <View
+      style={[
+        styles.slice,
+        isFirst && styles.top,
+        isLast && styles.bottom,
+        { backgroundColor: surface },
+      ]}
+    >
+      <View style={!isFirst && { borderTopWidth: 1, borderTopColor: line }}>{children}</View>
+    </View>
+  );
+}
+
 export function Section({ title, children }: PropsWithChildren<{ title: string }>): ReactNode {
   return (
     <Stack gap={8} style={styles.section}>
@@ -56,6 +78,13 @@ export function Paragraph({ title, text }: { title: string; text: string }): Rea
 
 const styles = StyleSheet.create({
   card: { borderRadius: size.corner, paddingHorizontal: size.inset, paddingVertical: 2 },
+  slice: { paddingHorizontal: size.inset },
+  top: { paddingTop: 2, borderTopLeftRadius: size.corner, borderTopRightRadius: size.corner },
+  bottom: {
+    paddingBottom: 2,
+    borderBottomLeftRadius: size.corner,
+    borderBottomRightRadius: size.corner,
+  },
   section: { marginTop: 8 },
   sideBySide: { flexDirection: 'row', flexWrap: 'wrap', columnGap: size.gap },
   paragraph: { paddingVertical: size.gap },

@@ -1,7 +1,7 @@
 import { type Day, dayOf, daysBetween } from '@pots/contract';
 import { useScrollToTop } from '@react-navigation/native';
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
-import { type ReactElement, type ReactNode, useEffect, useMemo, useRef, useState } from 'react';
+import { type ReactElement, type ReactNode, useMemo, useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { useIsOffline, useToday } from '../../api/account.ts';
@@ -9,19 +9,22 @@ import { useNamePots } from '../../api/pot-names.ts';
 import {
   type ActivityRow,
   isSearch,
+  keyOf,
   type TransactionFilter,
 } from '../../api/transaction-filter.ts';
 import { useLoadedOrCached, useTransactions } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
+import { CardSlice } from '../../ui/card.tsx';
 import { NotLoaded, Skeleton } from '../../ui/loaded.tsx';
 import { useAnnouncement } from '../../ui/notice.tsx';
 import { useEdges } from '../../ui/screen.tsx';
 import { useIsTextLarge } from '../../ui/text-scale.ts';
 import { Text } from '../../ui/text.tsx';
-import { size, useColours } from '../../ui/theme.ts';
-import { useOnChange } from '../../ui/use-on-change.ts';
+import { size } from '../../ui/theme.ts';
+import { usePaging } from '../../ui/use-paging.ts';
 import { DeclineRow } from '../cards/decline-row.tsx';
 import type { Viewpoint } from '../payments/transaction-wording.ts';
+import { ReturnRow } from './return-row.tsx';
 import { TransactionRow } from './transaction-row.tsx';
 
 interface Item {
@@ -51,15 +54,7 @@ export function TransactionList({ filter, bar, header, whenEmpty }: Props): Reac
   const isAnswered = query.data !== undefined || isSearchedHere;
   const isLoadingMore = query.isFetchingNextPage || (query.isLoading && !isUnreachable);
 
-  // Not during a reload, which the next page would cancel, leaving the newest rows out.
-  const [endSeenAt, setEndSeenAt] = useState<number>();
-  useOnChange(JSON.stringify(filter), () => setEndSeenAt(undefined));
-  const { hasNextPage, isFetching, isError, fetchNextPage } = query;
-  const needsMore = endSeenAt === items.length && hasNextPage && !isFetching && !isError;
-
-  useEffect(() => {
-    if (needsMore) void fetchNextPage();
-  }, [needsMore, fetchNextPage]);
+  const onEndReached = usePaging(query, items.length, JSON.stringify(filter));
 
   const isTextLarge = useIsTextLarge();
   const list = useRef<FlashListRef<Item>>(null);
@@ -72,12 +67,12 @@ export function TransactionList({ filter, bar, header, whenEmpty }: Props): Reac
         ref={list}
         tabIndex={0}
         data={items}
-        keyExtractor={({ row }) => row.id}
+        keyExtractor={({ row }) => keyOf(row)}
         getItemType={({ row, opensDay }) => `${'type' in row} ${opensDay}`}
         renderItem={({ item }) => <ListItem {...item} viewpoint={viewpoint} />}
         // Otherwise a new transaction arrives above the top, out of sight.
         maintainVisibleContentPosition={{ disabled: true }}
-        onEndReached={() => setEndSeenAt(items.length)}
+        onEndReached={onEndReached}
         onEndReachedThreshold={1}
         onScrollBeginDrag={() => Keyboard.dismiss()}
         keyboardShouldPersistTaps="handled"
@@ -138,30 +133,21 @@ function ListItem({
   closesDay,
   viewpoint,
 }: Item & { viewpoint: Viewpoint }): ReactNode {
-  const { surface, line } = useColours();
-  const shown = useNamePots()(row);
-
   return (
     <View style={styles.item}>
       {opensDay && <DayHeading day={day} />}
-      <View
-        style={[
-          styles.card,
-          opensDay && styles.top,
-          closesDay && styles.bottom,
-          { backgroundColor: surface },
-        ]}
-      >
-        <View style={!opensDay && { borderTopWidth: 1, borderTopColor: line }}>
-          {'type' in shown ? (
-            <TransactionRow transaction={shown} viewpoint={viewpoint} />
-          ) : (
-            <DeclineRow decline={shown} />
-          )}
-        </View>
-      </View>
+      <CardSlice isFirst={opensDay} isLast={closesDay}>
+        <AnyRow row={useNamePots()(row)} viewpoint={viewpoint} />
+      </CardSlice>
     </View>
   );
+}
+
+function AnyRow({ row, viewpoint }: { row: ActivityRow; viewpoint: Viewpoint }): ReactNode {
+  if ('transaction' in row) return <ReturnRow payment={row.transaction} />;
+  if ('type' in row) return <TransactionRow transaction={row} viewpoint={viewpoint} />;
+
+  return <DeclineRow decline={row} />;
 }
 
 function DayHeading({ day }: { day: Day }): ReactNode {
@@ -185,12 +171,5 @@ function DayHeading({ day }: { day: Day }): ReactNode {
 const styles = StyleSheet.create({
   item: { paddingHorizontal: size.margin },
   day: { paddingTop: size.inset, paddingBottom: 8 },
-  card: { paddingHorizontal: size.inset },
-  top: { paddingTop: 2, borderTopLeftRadius: size.corner, borderTopRightRadius: size.corner },
-  bottom: {
-    paddingBottom: 2,
-    borderBottomLeftRadius: size.corner,
-    borderBottomRightRadius: size.corner,
-  },
   footer: { padding: size.margin },
 });

@@ -12,12 +12,13 @@ import { Notice } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
 import { Refunds } from '../cards/refunds.tsx';
+import { DirectDebitDetails } from '../direct-debits/direct-debit-details.tsx';
 import { PayAgainButton } from '../payees/pay-again-button.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
 import {
   debtOf,
   faceOf,
-  isReleased,
+  hasGoneWrong,
   kindOf,
   routeOf,
   stateOf,
@@ -25,6 +26,7 @@ import {
   useFailureText,
 } from '../payments/transaction-wording.ts';
 import { LinkedTransaction, OtherPotButton } from '../saving/linked-transaction.tsx';
+import { ScheduleActions } from '../schedules/schedule-actions.tsx';
 
 export function TransactionScreen({ route }: ScreenProps<AccountRoutes, 'Transaction'>): ReactNode {
   const { t } = useTranslation('activity');
@@ -57,7 +59,7 @@ function Details({ transaction }: { transaction: Transaction }): ReactNode {
       {failure && (
         <Notice
           icon="returned"
-          tone={isReleased(transaction) ? 'accent' : 'warning'}
+          tone={hasGoneWrong(transaction) ? 'warning' : 'accent'}
           {...failure}
         />
       )}
@@ -72,8 +74,10 @@ function Details({ transaction }: { transaction: Transaction }): ReactNode {
       {kind === 'card_payment' && <Refunds payment={transaction} />}
       <LinkedTransaction transaction={transaction} />
       <Facts transaction={transaction} />
+      <DirectDebitDetails transaction={transaction} />
 
       <PayAgainButton transaction={transaction} />
+      <ScheduleActions transaction={transaction} />
       <OtherPotButton transaction={transaction} />
       {month && (
         <Button

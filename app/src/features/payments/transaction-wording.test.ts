@@ -10,7 +10,8 @@ test.each([
   ['card_refund', 'card', 'Refund'],
   ['repayment', 'card', 'Repayment'],
   ['cash_withdrawal', 'card', 'Card'],
-  ['direct_debit', 'direct_debit', 'Transaction'],
+  ['direct_debit', 'transfer_out', 'Direct debit'],
+  ['loan', 'loan', 'Transaction'],
 ])('a %s of type %s without a counterparty is called %s', (kind, type, title) => {
   expect(titleOf(t, { kind, type, counterpartyName: null, cause: null }, 'account')).toBe(title);
 });

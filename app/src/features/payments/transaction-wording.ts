@@ -26,8 +26,13 @@ export function faceOf({ kind, counterpartyName, amountCents }: Transaction): Ba
 }
 
 /** A kind without a word of its own, such as one from a newer server, goes by its broader type. */
-export function kindOf(t: TFunction<'activity'>, { kind, type }: Transaction): string {
+export function kindOf(t: TFunction<'activity'>, { kind, type, scheduleId }: Transaction): string {
+  if (scheduleId && kind === 'transfer_out') return t('scheduledTransfer');
+  if (scheduleId && kind === 'move') return t('scheduledMove');
+
   switch (kind) {
+    case 'direct_debit':
+      return t('directDebit');
     case 'round_up':
     case 'income_split':
     case 'pot_change':
@@ -46,13 +51,27 @@ export function isUndone({ state }: Transaction): boolean {
   return state === 'failed' || state === 'reversed';
 }
 
-/** Nothing has gone wrong when a shop lets go of a reservation. */
-export function isReleased({ type, state }: Transaction): boolean {
+function isReleased({ type, state }: Transaction): boolean {
   return type === 'card' && state === 'reversed';
+}
+
+/** Nothing has when a shop lets go of a reservation, or when a direct debit is paid back. */
+export function hasGoneWrong(transaction: Transaction): boolean {
+  return isUndone(transaction) && !isReleased(transaction) && transaction.kind !== 'direct_debit';
 }
 
 export function stateOf(t: TFunction<'activity'>, transaction: Transaction): string {
   return t([`state.${isReleased(transaction) ? 'released' : transaction.state}`, 'unknownState']);
+}
+
+/** Says that a payment went by itself, on a row whose description would hide that. */
+export function automationOf(
+  t: TFunction<'activity'>,
+  { kind, scheduleId }: Transaction,
+): string | undefined {
+  if (kind === 'direct_debit') return t('directDebit');
+
+  return scheduleId ? t('scheduled') : undefined;
 }
 
 export function titleOf(

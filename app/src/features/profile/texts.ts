@@ -13,10 +13,11 @@ export const en = {
   closeAccount: 'Close account',
   settings: 'Settings',
   language: 'Language',
-  comingSoon: {
-    title: 'Coming soon',
-    directDebits: 'Direct debits',
-    periodic: 'Periodic payments',
+  comingSoon: 'Coming soon',
+  bills: 'Bills',
+  launch: {
+    direct_debits: 'Direct debits',
+    periodic_payments: 'Periodic payments',
     notifications: 'Notifications',
   },
 } as const;
@@ -34,10 +35,11 @@ export const nl: Translation<typeof en> = {
   closeAccount: 'Rekening opheffen',
   settings: 'Instellingen',
   language: 'Taal',
-  comingSoon: {
-    title: 'Binnenkort',
-    directDebits: "Automatische incasso's",
-    periodic: 'Periodieke betalingen',
+  comingSoon: 'Binnenkort',
+  bills: 'Vaste lasten',
+  launch: {
+    direct_debits: "Automatische incasso's",
+    periodic_payments: 'Periodieke betalingen',
     notifications: 'Meldingen',
   },
 };

@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { useAccount, useIsOffline } from '../../api/account.ts';
 import { GoodbyeOrLateMoney } from '../../features/closing/late-money.tsx';
+import { Bell } from '../../features/inbox/bell.tsx';
 import { AwaitedTopupsLine } from '../../features/topups/awaited-topups.tsx';
 import { useFormat } from '../../i18n/format.ts';
 import { Amount } from '../../ui/amount.tsx';
@@ -13,7 +14,7 @@ import { useAnnouncement } from '../../ui/notice.tsx';
 import { Hero } from '../../ui/screen.tsx';
 import { Inline } from '../../ui/stack.tsx';
 import { Tappable } from '../../ui/tappable.tsx';
-import { useIsTextLarge } from '../../ui/text-scale.ts';
+import { useIsNarrow } from '../../ui/text-scale.ts';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
 import { useCopy } from '../../ui/use-copy.ts';
@@ -28,9 +29,12 @@ function ClosedHeader(): ReactNode {
 
   return (
     <Hero gradient="brand" isBelowBar style={styles.header}>
-      <Text role="heading" variant="title" colour="white" style={styles.farewell}>
-        {t('closed.title')}
-      </Text>
+      <Inline style={styles.farewell}>
+        <Text role="heading" variant="title" colour="white" style={styles.title}>
+          {t('closed.title')}
+        </Text>
+        <Bell />
+      </Inline>
       <GoodbyeOrLateMoney />
 
       <Inline style={styles.actions}>
@@ -54,16 +58,17 @@ function OpenHeader(): ReactNode {
   const iban = useAccount((account) => account.iban);
   const rate = useAccount((account) => account.rate);
   const accruedMilliCents = useAccount((account) => account.accruedMilliCents);
-  const isTextLarge = useIsTextLarge();
+  const isNarrow = useIsNarrow();
   const action = { isCompact: true, isDisabled: useIsOffline() };
 
   return (
     <Hero gradient="brand" isBelowBar style={styles.header}>
-      <Inline wraps style={styles.top}>
-        <Text role="heading" colour="white">
+      <Inline gap={8} style={styles.top}>
+        <Text role="heading" colour="white" style={styles.title}>
           {t('total')}
         </Text>
-        {!isTextLarge && <ShortIban iban={iban} />}
+        {!isNarrow && <ShortIban iban={iban} />}
+        <Bell />
       </Inline>
       <Amount cents={totalCents} colour="white" testID="total" />
       <Text variant="caption" colour="white">
@@ -72,7 +77,7 @@ function OpenHeader(): ReactNode {
           rate: format.percent(rate.annualPercent),
         })}
       </Text>
-      {isTextLarge && <ShortIban iban={iban} />}
+      {isNarrow && <ShortIban iban={iban} />}
       <AwaitedTopupsLine />
 
       <Inline wraps gap={8} style={styles.actions}>
@@ -120,14 +125,9 @@ function ShortIban({ iban }: { iban: string }): ReactNode {
 
 const styles = StyleSheet.create({
   header: { paddingHorizontal: size.margin, paddingBottom: size.margin },
-  top: {
-    justifyContent: 'space-between',
-    minHeight: size.touch,
-    rowGap: 0,
-    marginTop: 4,
-    marginBottom: -8,
-  },
+  top: { marginTop: 4, marginBottom: -8, zIndex: 1 },
+  title: { flex: 1 },
   iban: { flexDirection: 'row', alignItems: 'center', gap: 6, zIndex: 1 },
-  farewell: { marginTop: size.inset, marginBottom: 6 },
+  farewell: { alignItems: 'flex-start', marginTop: size.inset, marginBottom: 6 },
   actions: { marginTop: size.margin },
 });

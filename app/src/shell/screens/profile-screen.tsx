@@ -5,16 +5,14 @@ import { useTranslation } from 'react-i18next';
 import { useAccount } from '../../api/account.ts';
 import { useProfile } from '../../api/profile.ts';
 import { LogOutButton } from '../../features/auth/log-out-button.tsx';
+import { BillRows, ComingSoon } from '../../features/profile/launches.tsx';
 import { PromotionList } from '../../features/promotions/promotion-list.tsx';
 import { useFormat } from '../../i18n/format.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Card, Section } from '../../ui/card.tsx';
-import { Icon } from '../../ui/icon.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Screen, TabTitle } from '../../ui/screen.tsx';
 import { Settings } from './settings.tsx';
-
-const COMING_SOON = ['directDebits', 'periodic', 'notifications'] as const;
 
 export function ProfileScreen(): ReactNode {
   const { t } = useTranslation(['profile', 'interest', 'security', 'ui']);
@@ -62,23 +60,14 @@ export function ProfileScreen(): ReactNode {
         )}
       </Card>
 
+      {state !== 'closed' && <BillRows />}
       <PromotionList />
 
       <Section title={t('settings')}>
         <Settings />
       </Section>
 
-      <Section title={t('comingSoon.title')}>
-        <Card>
-          {COMING_SOON.map((feature) => (
-            <Row
-              key={feature}
-              leading={<Icon name={feature} colour="muted" />}
-              title={t(`comingSoon.${feature}`)}
-            />
-          ))}
-        </Card>
-      </Section>
+      <ComingSoon />
 
       {state !== 'closed' && (
         <Card>

@@ -1,0 +1,55 @@
+import type { MessageKind } from '@pots/contract';
+import type { IconName } from '../../ui/icon.tsx';
+import type { Tone } from '../../ui/theme.ts';
+
+interface Face {
+  icon: IconName;
+  tone?: Tone;
+}
+
+const FACES: Record<MessageKind, Face> = {
+  money_in: { icon: 'moneyIn' },
+  topup_arrived: { icon: 'add' },
+  card_refund: { icon: 'returned' },
+  reservation_released: { icon: 'card' },
+  interest_paid: { icon: 'interest' },
+  goal_reached: { icon: 'goal' },
+
+  payment_failed: { icon: 'warning', tone: 'danger' },
+  payment_returned: { icon: 'returned', tone: 'danger' },
+  card_declined: { icon: 'card', tone: 'danger' },
+  debt: { icon: 'warning', tone: 'danger' },
+
+  shortfall: { icon: 'upcoming', tone: 'warning' },
+  bill_waiting: { icon: 'waiting', tone: 'warning' },
+  bill_paid_late: { icon: 'check' },
+  bill_unpaid: { icon: 'warning', tone: 'danger' },
+  collection_announced: { icon: 'directDebits' },
+  collection_held: { icon: 'directDebits', tone: 'warning' },
+  collection_cancelled: { icon: 'block' },
+  collection_reversed: { icon: 'returned' },
+
+  account_blocked: { icon: 'lock', tone: 'danger' },
+  account_unblocked: { icon: 'unlock' },
+  account_reopened: { icon: 'unlock' },
+  limit_raised: { icon: 'limit', tone: 'warning' },
+  contact_changed: { icon: 'profile', tone: 'warning' },
+
+  new_phone: { icon: 'phone', tone: 'warning' },
+  known_phone: { icon: 'phone' },
+  phone_signed_out: { icon: 'logOut' },
+  phone_removed: { icon: 'logOut' },
+  passcode_changed: { icon: 'shield' },
+  biometrics_changed: { icon: 'fingerprint' },
+  password_changed: { icon: 'password', tone: 'warning' },
+  email_changed: { icon: 'mail', tone: 'warning' },
+  recovery_asked: { icon: 'lost', tone: 'danger' },
+
+  rate_changed: { icon: 'interest' },
+  launched: { icon: 'news' },
+};
+
+/** A bell for a kind from a newer server. */
+export function faceOf(kind: MessageKind): Face {
+  return FACES[kind] ?? { icon: 'notifications' };
+}
