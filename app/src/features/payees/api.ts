@@ -1,5 +1,12 @@
-import type { Input, NameCheck, Output, Payee } from '@pots/contract';
-import { useQuery, type UseQueryResult } from '@tanstack/react-query';
+import {
+  type Input,
+  limits,
+  type NameCheck,
+  type Output,
+  type Payee,
+  type Transaction,
+} from '@pots/contract';
+import { skipToken, useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useSession } from '../../session/use-session.ts';
 import type { Api } from '../../session/api.ts';
 import { useAction, type Action } from '../../ui/use-action.ts';
@@ -26,6 +33,33 @@ export function usePayeeChange<Variables = void>(
     onSuccess: ({ payees }) => queryClient.setQueryData(PAYEES, payees),
     // The request may have worked, with only its reply lost.
     onError: () => void queryClient.invalidateQueries({ queryKey: PAYEES }),
+  });
+}
+
+/** The transfers that reached an account or are on their way, the newest first. */
+export function useTransfersTo(iban: string | undefined): UseQueryResult<Transaction[]> {
+  const { api } = useSession();
+
+  async function load(): Promise<Transaction[]> {
+    const filter = { type: 'transfer_out', search: iban, limit: limits.pageRows } as const;
+    const { transactions } = await api.listTransactions(filter);
+
+    return transactions.filter(
+      ({ kind, state, counterpartyIban }) =>
+        kind === 'transfer_out' &&
+        counterpartyIban === iban &&
+        (state === 'pending' || state === 'booked'),
+    );
+  }
+
+  return useQuery({
+    queryKey: ['transactions', 'to', iban],
+    queryFn: iban ? load : skipToken,
+    // Until the account's revision changes.
+    staleTime: Infinity,
+    gcTime: 0,
+    retry: false,
+    meta: { isTransient: true },
   });
 }
 

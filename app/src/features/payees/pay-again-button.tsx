@@ -5,6 +5,7 @@ import { useTranslation } from 'react-i18next';
 import { useAccount, useIsOffline } from '../../api/account.ts';
 import { openInPlaceOf } from '../../navigation/end-flow.ts';
 import { Button } from '../../ui/button.tsx';
+import { transferOf } from './past-transfers.ts';
 
 interface Props {
   transaction: Transaction;
@@ -18,11 +19,8 @@ export function PayAgainButton({ transaction, onLeave }: Props): ReactNode {
   const isOffline = useIsOffline();
   const isOpen = useAccount(({ state }) => state === 'open');
 
-  const { counterpartyName: payeeName, counterpartyIban: iban } = transaction;
-  if (transaction.type !== 'transfer_out' || !payeeName || !iban || !isOpen) return null;
-
-  const { potId, amountCents, description, reference } = transaction;
-  const transfer = { potId, payeeName, iban, amountCents: -amountCents, description, reference };
+  const transfer = transferOf(transaction);
+  if (!transfer || !isOpen) return null;
 
   function open(): void {
     onLeave?.();

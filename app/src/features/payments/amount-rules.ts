@@ -1,4 +1,11 @@
-import { limits, type Overview, parseAmount, type Pot, type RefusalCode } from '@pots/contract';
+import {
+  type Day,
+  limits,
+  type Overview,
+  parseAmount,
+  type Pot,
+  type RefusalCode,
+} from '@pots/contract';
 import type { Checked } from '../../ui/form.tsx';
 import { leftToday } from '../daily-limit/api.ts';
 
@@ -42,6 +49,17 @@ export function transferCeilings(funds: Funds, pot: Pot): Ceilings {
   return {
     transfer_limit_exceeded: limits.transferCents,
     ...(isPayout ? spendingCeilings(funds, pot) : paymentCeilings(funds, pot)),
+  };
+}
+
+/** The most that a scheduled transfer can be. What the pot holds today does not matter. */
+export function planCeilings({ state }: Funds, { lock }: Pot, firstDay: Day): Ceilings {
+  if (state === 'blocked') return { account_blocked: 0 };
+  if (state === 'closed') return { account_closed: 0 };
+
+  return {
+    transfer_limit_exceeded: limits.transferCents,
+    pot_locked: lock && firstDay < lock.until ? 0 : Infinity,
   };
 }
 

@@ -1,4 +1,4 @@
-import type { IdealRequest } from '@pots/contract';
+import type { IdealRequest, Timing } from '@pots/contract';
 import type { Feature } from '../feature.ts';
 import { PaymentResultScreen } from './payment-result-screen.tsx';
 import { ScanScreen } from './scan-screen.tsx';
@@ -9,7 +9,8 @@ import * as texts from './texts.ts';
 declare module '../../navigation/routes.ts' {
   interface AccountRoutes {
     /** What had been chosen before scanning, for whatever the code leaves open. */
-    Scan: { potId?: string; amountCents?: number; description?: string } | undefined;
+    Scan:
+      { potId?: string; amountCents?: number; description?: string; timing?: Timing } | undefined;
     PaymentResult: Sent & { merchant?: IdealRequest };
   }
 }

@@ -29,7 +29,7 @@ export function ObstacleNotice({
   return null;
 }
 
-function Shortfall({ pot, amountCents }: Payment): ReactNode {
+export function Shortfall({ pot, amountCents, text }: Payment & { text?: string }): ReactNode {
   const { t } = useTranslation(['payments', 'pots']);
   const { money } = useFormat();
   const navigation = useNavigation();
@@ -45,7 +45,7 @@ function Shortfall({ pot, amountCents }: Payment): ReactNode {
     <Notice
       icon="pot"
       title={t('obstacle.short', { pot: pot.name, amount: money(shortCents) })}
-      text={t('obstacle.holds', { amount: money(pot.balanceCents) })}
+      text={text ?? t('obstacle.holds', { amount: money(pot.balanceCents) })}
       action={
         source && { label: t('pots:move.title'), onPress: () => navigation.navigate('Move', move) }
       }

@@ -19,25 +19,41 @@ const RESOLVE_RETRY_MS = 2000;
 /** These can come before the server looks at the key, so they say nothing about an earlier try. */
 const REFUSED_UNSEEN: RefusalCode[] = ['app_outdated', 'transfers_unavailable', 'unknown_refusal'];
 
-/** What is known of a move or payment that was not refused. */
-export type Sent =
-  | { transaction: Transaction; unanswered?: undefined }
-  | { transaction?: undefined; unanswered: Unanswered; wasSentBefore?: true };
+interface Unknown {
+  transaction?: undefined;
+  unanswered: Unanswered;
+  wasSentBefore?: true;
+}
 
-interface Intent extends Pick<Unanswered, 'amountCents' | 'recipient'> {
+/** What is known of a move or payment that was not refused. */
+export type Sent = { transaction: Transaction; unanswered?: undefined } | Unknown;
+
+interface Intent extends Pick<Unanswered, 'amountCents' | 'recipient' | 'schedule'> {
   /** All else that makes it this payment and no other. */
   details: object;
 }
 
-type Send = (idempotencyKey: string) => Promise<Receipt>;
+type Send<Answer> = (idempotencyKey: string) => Promise<Answer>;
+
+export function sendOnce(session: Session, intent: Intent, send: Send<Receipt>): Promise<Sent> {
+  return requestOnce(session, intent, async (idempotencyKey) => {
+    const receipt = await send(idempotencyKey);
+    applyReceipt(session.queryClient, receipt);
+
+    return { transaction: receipt.transaction };
+  });
+}
 
 /**
- * Sends a move or payment, and never again by itself. If the customer repeats one before they have
- * acknowledged its outcome, it is still paid only once.
+ * Sends a move, a payment or a schedule of them, and never again by itself. If the customer repeats
+ * one before they have acknowledged its outcome, it is still made only once.
  */
-export async function sendOnce(session: Session, intent: Intent, send: Send): Promise<Sent> {
-  const { vault, queryClient } = session;
-  const { amountCents, recipient } = intent;
+export async function requestOnce<Answer>(
+  { vault, queryClient }: Session,
+  intent: Intent,
+  send: Send<Answer>,
+): Promise<Answer | Unknown> {
+  const { amountCents, recipient, schedule } = intent;
   const fingerprint = fingerprintOf('payment', intent);
 
   for (const earlier of vault.store.getState().unanswered) {
@@ -52,7 +68,7 @@ export async function sendOnce(session: Session, intent: Intent, send: Send): Pr
 
     if (isSame && !outcome) {
       try {
-        return await sendUnderKey(session, earlier, send);
+        return await sendUnderKey(vault, earlier, send);
       } catch (error) {
         if (!(error instanceof Refusal && error.code === 'idempotency_key_voided')) throw error;
       }
@@ -60,28 +76,27 @@ export async function sendOnce(session: Session, intent: Intent, send: Send): Pr
   }
 
   return sendUnderKey(
-    session,
-    { amountCents, recipient, fingerprint, idempotencyKey: newKey() },
+    vault,
+    { amountCents, recipient, schedule, fingerprint, idempotencyKey: newKey() },
     send,
   );
 }
 
 /** The key is saved first, so that neither a lost reply nor a killed app can hide a payment. */
-async function sendUnderKey(
-  { vault, queryClient }: Session,
+async function sendUnderKey<Answer>(
+  vault: Vault,
   unanswered: Unanswered,
-  send: Send,
-): Promise<Sent> {
+  send: Send<Answer>,
+): Promise<Answer | Unknown> {
   const isRepeat = vault.store.getState().unanswered.includes(unanswered);
   const stopAttending = attendTo(unanswered);
 
   try {
     await vault.save({ unanswered: [...othersThan(unanswered, vault), unanswered] });
-    const receipt = await send(unanswered.idempotencyKey);
-    applyReceipt(queryClient, receipt);
+    const answer = await send(unanswered.idempotencyKey);
     await markAnswered(vault, unanswered);
 
-    return { transaction: receipt.transaction };
+    return answer;
   } catch (error) {
     if (!(error instanceof Refusal)) return { unanswered };
     if (isRepeat && REFUSED_UNSEEN.includes(error.code)) return { unanswered };

@@ -35,6 +35,13 @@ export const en = {
     title: 'You had already sent this',
     text: 'It was not sent a second time. If you do want that, send it once more.',
   },
+  scheduled: {
+    title: 'Scheduled',
+    text: 'Its first day is {{date}}.',
+    changed: 'Changes saved',
+    notSaved: 'This was not scheduled',
+    nothingChanged: 'Your schedules are as they were.',
+  },
   notSent: 'This was not sent',
   understood: 'OK',
   backTo: 'Back to {{name}}',
@@ -74,6 +81,13 @@ export const nl: Translation<typeof en> = {
   sentBefore: {
     title: 'Je had dit al verstuurd',
     text: 'Het is niet nog een keer verstuurd. Wil je dat wel, verstuur het dan opnieuw.',
+  },
+  scheduled: {
+    title: 'Ingepland',
+    text: 'De eerste dag is {{date}}.',
+    changed: 'Wijziging opgeslagen',
+    notSaved: 'Dit is niet ingepland',
+    nothingChanged: 'Je planning is niet veranderd.',
   },
   notSent: 'Dit is niet verstuurd',
   understood: 'Oké',

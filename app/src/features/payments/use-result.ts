@@ -17,7 +17,7 @@ interface Result {
 /** Follows a move or payment to its end. An unknown outcome is never worded as a failure. */
 export function useResult({ transaction: answer, unanswered }: Sent): Result {
   const { t } = useTranslation(['payments', 'errors', 'ui']);
-  const { money } = useFormat();
+  const { money, date } = useFormat();
 
   const resolution = useResolution(unanswered).data;
   const first = resolution?.outcome === 'done' ? resolution.transaction : answer;
@@ -65,12 +65,21 @@ export function useResult({ transaction: answer, unanswered }: Sent): Result {
         text: t('unknown.text'),
       };
 
+    const schedule = unanswered?.schedule;
+    if (schedule && resolution.outcome === 'done')
+      return {
+        icon: 'upcoming',
+        tone: 'accent',
+        title: t(schedule.firstDay ? 'scheduled.title' : 'scheduled.changed'),
+        text: schedule.firstDay && t('scheduled.text', { date: date(schedule.firstDay) }),
+      };
+
     const cause = resolution.outcome === 'refused' ? `${t(`errors:${resolution.code}`)}. ` : '';
     return {
       icon: 'returned',
       tone: 'danger',
-      title: t('notSent'),
-      text: cause + t('nothingLeft'),
+      title: t(schedule ? 'scheduled.notSaved' : 'notSent'),
+      text: cause + t(schedule ? 'scheduled.nothingChanged' : 'nothingLeft'),
     };
   }
 

@@ -3,16 +3,16 @@ import { useEffect, useEffectEvent } from 'react';
 import type { Sent } from './send-once.ts';
 import { useAction } from '../../ui/use-action.ts';
 
-interface Sending<Variables> {
+export interface Sending<Variables> {
   send: (variables: Variables) => void;
   isBusy: boolean;
   refusal: Error | null;
 }
 
 /** For a screen that sends money once. It stays open meanwhile, so that nobody misses the answer. */
-export function useSend<Variables>(
-  send: (variables: Variables) => Promise<Sent>,
-  onSent: (sent: Sent) => void,
+export function useSend<Variables, Outcome = Sent>(
+  send: (variables: Variables) => Promise<Outcome>,
+  onSent: (outcome: Outcome) => void,
 ): Sending<Variables> {
   const { mutate, data: sent, error, isPending, isSuccess } = useAction({ mutationFn: send });
   const moveOn = useEffectEvent(onSent);

@@ -14,6 +14,7 @@ import { usePotHistory } from './api.ts';
 import { BalanceChart } from './balance-chart.tsx';
 import { Celebration } from './celebration.tsx';
 import { centsBehind, dayReached, type Plan, planOf, goalStatusOf } from './plan.ts';
+import { MonthlyMoveOffer, useWantsMonthlyMove } from './scheduled-moves.tsx';
 
 /** How a pot is doing against its target date. Nothing without one. */
 export function GoalCard({ pot }: { pot: Pot }): ReactNode {
@@ -25,6 +26,7 @@ export function GoalCard({ pot }: { pot: Pot }): ReactNode {
 function Goal({ pot, plan }: { pot: Pot; plan: Plan }): ReactNode {
   const query = usePotHistory(pot.id);
   const now = { day: useToday(), balanceCents: pot.balanceCents };
+  const wantsMove = useWantsMonthlyMove(pot, plan);
 
   // Today comes from the pot, which shows a move before its history has reloaded.
   const earlier = query.data?.days.filter(({ day }) => day < now.day) ?? [];
@@ -49,6 +51,7 @@ function Goal({ pot, plan }: { pot: Pot; plan: Plan }): ReactNode {
           <NotLoaded query={query} isSmall />
         )}
       </View>
+      {wantsMove && <MonthlyMoveOffer pot={pot} plan={plan} />}
     </Card>
   );
 }

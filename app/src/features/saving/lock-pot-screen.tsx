@@ -12,6 +12,7 @@ import { EmptyState } from '../../ui/message.tsx';
 import { ErrorNotice, Notice } from '../../ui/notice.tsx';
 import { Intro, Screen, TopBar } from '../../ui/screen.tsx';
 import { LinkedPotChoice } from '../pots/linked-pot-choice.tsx';
+import { PotBills, usePotBills } from '../pots/pot-bills.tsx';
 import { useLockText } from '../pots/use-lock-text.ts';
 import { useNewUntil } from '../security/api.ts';
 import { NewPhoneNotice } from '../security/new-phone-notice.tsx';
@@ -46,7 +47,8 @@ export function LockPotScreen({ route }: ScreenProps<AccountRoutes, 'LockPot'>):
 }
 
 /** Sets a lock, or makes one longer. */
-function LockForm({ pot: { id: potId, name, lock, targetDate } }: { pot: Pot }): ReactNode {
+function LockForm({ pot }: { pot: Pot }): ReactNode {
+  const { id: potId, name, lock, targetDate } = pot;
   const { t } = useTranslation('saving');
   const { date } = useFormat();
   const navigation = useNavigation();
@@ -58,6 +60,7 @@ function LockForm({ pot: { id: potId, name, lock, targetDate } }: { pot: Pot }):
   const [until, setUntil] = useState<Day>();
   const [isSubmitted, setIsSubmitted] = useState(false);
   const save = usePotLock(potId);
+  const bills = usePotBills(potId, until ?? lock?.until);
   const divertsCard = until && linkEnd?.nextPotId === potId && until > addDays(linkEnd.until, 1);
 
   function submit(): void {
@@ -79,7 +82,7 @@ function LockForm({ pot: { id: potId, name, lock, targetDate } }: { pot: Pot }):
                 : t(lock ? 'lock.extend' : 'lock.title')
             }
             onPress={submit}
-            isDisabled={useIsOffline() || isNewPhone}
+            isDisabled={useIsOffline() || isNewPhone || bills !== undefined}
             isBusy={save.isPending}
           />
         </>
@@ -87,6 +90,7 @@ function LockForm({ pot: { id: potId, name, lock, targetDate } }: { pot: Pot }):
     >
       <Intro title={lock ? lockText(lock) : t('lock.title')} text={t('lock.rules')} />
       <NewPhoneNotice about="locking" />
+      {bills && <PotBills pot={pot} bills={bills} />}
       <ReservationNotice potId={potId} />
       {lock && !isNewPhone && <EarlyOpening potId={potId} lock={lock} />}
 

@@ -1,6 +1,13 @@
 import { expect, test } from '@jest/globals';
-import { addDays } from '@pots/contract';
-import { centsBehind, dayReached, neededEachMonth, planSteps, goalStatusOf } from './plan.ts';
+import { addDays, daysOf } from '@pots/contract';
+import {
+  centsBehind,
+  dayReached,
+  monthlyMoves,
+  neededEachMonth,
+  planSteps,
+  goalStatusOf,
+} from './plan.ts';
 
 const on = (day, balanceCents) => ({ day, balanceCents });
 const holiday = { start: on('2027-01-07', 240_00), targetCents: 800_00, targetDate: '2027-07-01' };
@@ -31,6 +38,22 @@ test('a plan from the 31st steps on the last day of a short month', () => {
     on('2028-02-29', 66_68),
     on('2028-03-31', 100_00),
   ]);
+});
+
+test('monthly moves reach the target in time, and from the start never fall behind', () => {
+  const preferred = '2027-01-25';
+  expect(monthlyMoves(holiday, holiday.start.day, preferred).firstDay).toBe(preferred);
+
+  for (let days = 1; days <= 400; days += 1) {
+    const plan = { ...holiday, targetDate: addDays(holiday.start.day, days) };
+    const timing = monthlyMoves(plan, plan.start.day, preferred);
+    const savedBy = (day) =>
+      240_00 + daysOf(timing, plan.start.day, day).length * neededEachMonth(plan, plan.start);
+
+    for (const { day } of planSteps(plan)) expect(centsBehind(plan, on(day, savedBy(day)))).toBe(0);
+    expect(savedBy(plan.targetDate)).toBeGreaterThanOrEqual(plan.targetCents);
+    expect(savedBy('2030-01-01')).toBeLessThan(plan.targetCents + 1_00);
+  }
 });
 
 test('whatever its date, a plan starts on track and asks for the whole target by then', () => {

@@ -1,4 +1,12 @@
-import { addMonths, dayOf, daysBetween, type Day, type DayBalance, type Pot } from '@pots/contract';
+import {
+  addMonths,
+  dayOf,
+  daysBetween,
+  type Day,
+  type DayBalance,
+  type Pot,
+  type Timing,
+} from '@pots/contract';
 import { completedMonths } from './months.ts';
 
 const MEAN_MONTH_DAYS = 365.25 / 12;
@@ -25,6 +33,21 @@ function monthsLeft({ start, targetDate }: Plan, day: Day): number {
 
 export function neededEachMonth(plan: Plan, { day, balanceCents }: DayBalance): number {
   return Math.ceil(Math.max(0, plan.targetCents - balanceCents) / monthsLeft(plan, day));
+}
+
+/** The days on which to move `neededEachMonth`: from `preferred`, or sooner to stay on track. */
+export function monthlyMoves(plan: Plan, today: Day, preferred: Day): Timing {
+  const laterMoves = monthsLeft(plan, today) - 1;
+  const nextStep = addMonths(plan.start.day, completedMonths(plan.start.day, today) + 1);
+
+  const [latest = preferred] = [
+    preferred,
+    nextStep,
+    addMonths(plan.targetDate, -laterMoves),
+  ].sort();
+  const firstDay = latest > today ? latest : today;
+
+  return { firstDay, every: 'month', lastDay: addMonths(firstDay, laterMoves) };
 }
 
 /** The start, and what the pot should hold after each month. The last step is never late. */

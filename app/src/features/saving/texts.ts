@@ -31,6 +31,13 @@ export const en = {
       'The balance went from {{first}} on {{firstDate}} to {{now}} today. The target is {{target}} by {{targetDate}}.',
     reached: 'It was reached on {{date}}.',
   },
+  scheduled: {
+    title: 'Schedule a move',
+    name: 'Scheduled move',
+    text: 'A set amount, every week or month',
+    offer: '{{amount}} to {{pot}} every {{nth}}',
+    offerText: 'Let Pots move it for you',
+  },
   roundUps: {
     title: 'Round-ups',
     text: 'Pay €4.40 by card, save €0.60',
@@ -152,6 +159,13 @@ export const nl: Translation<typeof en> = {
     course:
       'Het saldo ging van {{first}} op {{firstDate}} naar {{now}} vandaag. Het doel is {{target}} op {{targetDate}}.',
     reached: 'Het is bereikt op {{date}}.',
+  },
+  scheduled: {
+    title: 'Automatisch sparen',
+    name: 'Automatisch sparen',
+    text: 'Een vast bedrag, elke week of maand',
+    offer: 'Elke {{nth}} {{amount}} naar {{pot}}',
+    offerText: 'Laat Pots het voor je doen',
   },
   roundUps: {
     title: 'Afronden',

@@ -11,7 +11,9 @@ import { Icon } from '../../ui/icon.tsx';
 import { Row } from '../../ui/row.tsx';
 import { canLinkForAWhile, LinkForAWhileRow } from '../cards/link-for-a-while.tsx';
 import { useLockText } from '../pots/use-lock-text.ts';
+import { ScheduleRow } from '../schedules/schedule-row.tsx';
 import { RoundUpRow } from './round-up-row.tsx';
+import { ScheduleMoveRow, useScheduledMoves } from './scheduled-moves.tsx';
 import { useShareText } from './share-list.tsx';
 
 interface Props {
@@ -24,6 +26,7 @@ export function WaysToSave({ pot, onTargetDate }: Props): ReactNode {
   const { t } = useTranslation('saving');
   const card = useAccount((account) => account.card);
   const [isOpen, setIsOpen] = useState(false);
+  const moves = useScheduledMoves(pot);
   const names = useWhatIsOn(pot).join(' · ');
 
   return (
@@ -41,6 +44,8 @@ export function WaysToSave({ pot, onTargetDate }: Props): ReactNode {
         onPress={() => setIsOpen(!isOpen)}
       />
       {isOpen && <TargetDateRow pot={pot} onTargetDate={onTargetDate} />}
+      {isOpen && moves?.map((move) => <ScheduleRow key={move.id} schedule={move} />)}
+      {isOpen && <ScheduleMoveRow pot={pot} />}
       {isOpen && <RoundUpRow pot={pot} />}
       {isOpen && <IncomeSplitRow pot={pot} />}
       {isOpen && card && canLinkForAWhile(card, pot) && <LinkForAWhileRow card={card} pot={pot} />}
@@ -49,14 +54,17 @@ export function WaysToSave({ pot, onTargetDate }: Props): ReactNode {
   );
 }
 
-function useWhatIsOn({ id, isMain, targetDate, lock }: Pot): string[] {
+function useWhatIsOn(pot: Pot): string[] {
+  const { id, isMain, targetDate, lock } = pot;
   const { t } = useTranslation('saving');
   const roundUpPotId = useAccount((account) => account.roundUpPotId);
   const incomeSplit = useAccount((account) => account.incomeSplit);
   const isInSplit = incomeSplit?.shares.some(({ potId }) => isMain || potId === id);
+  const hasMove = useScheduledMoves(pot)?.some(({ state }) => state === 'active');
 
   return [
     targetDate && t('target.title'),
+    hasMove && t('scheduled.name'),
     roundUpPotId === id && t('roundUps.title'),
     isInSplit && t('split.name'),
     lock && t('lock.name'),

@@ -1,4 +1,4 @@
-import type { Input } from '@pots/contract';
+import type { Input, Schedule, Timing } from '@pots/contract';
 import type { Feature } from '../feature.ts';
 import { ReviewTransferScreen } from './review-transfer-screen.tsx';
 import * as texts from './texts.ts';
@@ -7,7 +7,12 @@ import { TransferScreen } from './transfer-screen.tsx';
 declare module '../../navigation/routes.ts' {
   interface AccountRoutes {
     Transfer: Partial<AccountRoutes['ReviewTransfer']> | undefined;
-    ReviewTransfer: Omit<Input<'transfer'>, 'idempotencyKey'>;
+    ReviewTransfer: Omit<Input<'transfer'>, 'idempotencyKey'> & {
+      /** Without it the transfer is for now. */
+      timing?: Timing;
+      /** The schedule that this changes. */
+      replaced?: Schedule;
+    };
   }
 }
 

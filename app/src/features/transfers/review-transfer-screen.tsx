@@ -1,101 +1,121 @@
-import { formatIban, formatPaymentReference, type SigningKey } from '@pots/contract';
-import { CommonActions } from '@react-navigation/native';
+import type { SigningKey, Timing } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { potOrMain, useAccount } from '../../api/account.ts';
+import { potOrMain, useAccount, useToday } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { endFlowWith } from '../../navigation/end-flow.ts';
-import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
-import { Card, Fact } from '../../ui/card.tsx';
-import { Screen, TopBar } from '../../ui/screen.tsx';
-import { useHasLasted } from '../../ui/use-has-lasted.ts';
-import { useDebounced } from '../../ui/use-debounced.ts';
-import { useNameCheck } from '../payees/api.ts';
-import { obstacleTo, selectFunds, transferCeilings } from '../payments/amount-rules.ts';
+import { Notice } from '../../ui/notice.tsx';
+import {
+  obstacleTo,
+  planCeilings,
+  selectFunds,
+  transferCeilings,
+} from '../payments/amount-rules.ts';
 import { ObstacleNotice } from '../payments/obstacle-notice.tsx';
-import { PayButton } from '../payments/pay-button.tsx';
-import { PaymentSummary } from '../payments/payment-summary.tsx';
 import { sendOnce } from '../payments/send-once.ts';
 import { useSend } from '../payments/use-send.ts';
-import { PayingPot } from '../pots/paying-pot.tsx';
-import { NameCheckNotice } from './name-check-notice.tsx';
+import { PlanCard } from '../schedules/plan-card.tsx';
+import {
+  OverLimitNotice,
+  PhoneTooNewNotice,
+  StartsShortNotice,
+} from '../schedules/plan-notices.tsx';
+import { timingToSave } from '../schedules/timing.ts';
+import { useSavePlan } from '../schedules/use-save-plan.ts';
+import { useNewUntil } from '../security/api.ts';
+import { Review, type ReviewScreenProps } from './review.tsx';
 
-const SLOW_CHECK_MS = 250;
-const READING_MS = 750;
+export function ReviewTransferScreen(screen: ReviewScreenProps): ReactNode {
+  const { timing } = screen.route.params;
 
-export function ReviewTransferScreen({
-  navigation,
-  route: { params: transfer },
-}: ScreenProps<AccountRoutes, 'ReviewTransfer'>): ReactNode {
-  const { t } = useTranslation(['transfers', 'payments', 'errors']);
-  const { money } = useFormat();
+  return timing ? <ReviewForLater {...screen} timing={timing} /> : <ReviewForNow {...screen} />;
+}
+
+function ReviewForNow(screen: ReviewScreenProps): ReactNode {
+  const { t } = useTranslation(['transfers', 'payments']);
   const session = useSession();
-  const { amountCents, payeeName, iban, description, reference } = transfer;
+  const transfer = screen.route.params;
+  const { amountCents, payeeName } = transfer;
+  const amount = useFormat().money(amountCents);
   const funds = useAccount(selectFunds);
   const pot = potOrMain(funds.pots, transfer.potId);
 
-  const check = useNameCheck({ payeeName, iban });
-  // After a slow name check the button waits a moment, so that a tap cannot hide the result unread.
-  const isResultUnread = useDebounced(useHasLasted(check.isPending, SLOW_CHECK_MS), READING_MS);
-  const isWrongName = check.data?.result === 'no_match';
-
-  const { send, isBusy, refusal } = useSend(
+  const sending = useSend(
     (key: SigningKey) =>
       sendOnce(
         session,
         { amountCents, recipient: payeeName, details: transfer },
         (idempotencyKey) => session.api.transfer({ ...transfer, idempotencyKey }, key),
       ),
-    (sent) => navigation.dispatch(endFlowWith('PaymentResult', sent)),
+    (sent) => screen.navigation.dispatch(endFlowWith('PaymentResult', sent)),
   );
   // Once it is sent, it is this very transfer that shrinks the pot.
-  const obstacle = isBusy ? undefined : obstacleTo(amountCents, transferCeilings(funds, pot));
-
-  /** In the form too, for whoever goes back to it. */
-  function correctName(name: string): void {
-    const form = navigation.getState().routes.at(-2);
-
-    navigation.setParams({ payeeName: name });
-    navigation.dispatch({ ...CommonActions.setParams({ payeeName: name }), source: form?.key });
-  }
+  const obstacle = sending.isBusy
+    ? undefined
+    : obstacleTo(amountCents, transferCeilings(funds, pot));
 
   return (
-    <Screen
-      header={<TopBar title={t('review')} />}
-      footer={
+    <Review
+      {...screen}
+      pot={pot}
+      sending={sending}
+      labels={{ usual: t('payments:pay', { amount }), anyway: t('payAnyway', { amount }) }}
+      obstacle={obstacle}
+      notices={<ObstacleNotice obstacle={obstacle} pot={pot} amountCents={amountCents} />}
+      leftInPotCents={obstacle ? undefined : Math.max(0, pot.balanceCents - amountCents)}
+    />
+  );
+}
+
+function ReviewForLater({ timing, ...screen }: ReviewScreenProps & { timing: Timing }): ReactNode {
+  const { t } = useTranslation('schedules');
+  const { api } = useSession();
+  const { timing: _, replaced, ...details } = screen.route.params;
+  const amount = useFormat().money(details.amountCents);
+  const funds = useAccount(selectFunds);
+  const pot = potOrMain(funds.pots, details.potId);
+  const today = useToday();
+
+  const sending = useSavePlan((key: SigningKey) => ({
+    details,
+    recipient: details.payeeName,
+    timing,
+    replaced,
+    create: (plan) => api.scheduleTransfer(plan, key),
+    change: (plan) => api.changeScheduledTransfer(plan, key),
+  }));
+
+  const first = { amountCents: details.amountCents, firstDay: timing.firstDay };
+  const obstacle = useNewUntil()
+    ? 'phone_too_new'
+    : obstacleTo(first.amountCents, planCeilings(funds, pot, first.firstDay));
+  const isPaused = replaced?.state === 'paused';
+
+  return (
+    <Review
+      {...screen}
+      pot={pot}
+      sending={sending}
+      labels={{
+        usual: t(replaced ? 'save' : 'transfer.action', { amount }),
+        anyway: t(replaced ? 'saveAnyway' : 'transfer.anyway', { amount }),
+      }}
+      obstacle={obstacle}
+      notices={
         <>
-          <PayingPot pot={pot} />
-          <PayButton
-            label={t(isWrongName ? 'payAnyway' : 'payments:pay', { amount: money(amountCents) })}
-            look={isWrongName ? 'danger' : 'primary'}
-            obstacle={obstacle}
-            error={refusal}
-            onConfirmed={send}
-            isBusy={isBusy || check.isPending || isResultUnread}
-          />
+          <PhoneTooNewNotice />
+          {isPaused && <Notice icon="pause" title={t('paused.title')} text={t('paused.text')} />}
+          {!isPaused && <StartsShortNotice pot={pot} {...first} />}
+          <OverLimitNotice {...first} />
         </>
       }
     >
-      <PaymentSummary
-        face={{ initialsOf: payeeName }}
-        cents={amountCents}
-        caption={t('payments:to', { name: payeeName })}
+      <PlanCard
+        timing={timingToSave(timing, replaced, today)}
+        from={isPaused ? null : timing.firstDay}
+        which={replaced ? 'next' : 'first'}
       />
-      <ObstacleNotice obstacle={obstacle} pot={pot} amountCents={amountCents} />
-      <NameCheckNotice check={check} onUseName={isBusy ? undefined : correctName} />
-
-      <Card>
-        <Fact name={t('iban')} value={formatIban(iban)} />
-        <Fact name={t('from')} value={pot.name} />
-        {!obstacle && (
-          <Fact name={t('leftInPot')} value={money(Math.max(0, pot.balanceCents - amountCents))} />
-        )}
-        {description ? <Fact name={t('description')} value={description} /> : null}
-        {reference ? (
-          <Fact name={t('shortReference')} value={formatPaymentReference(reference)} />
-        ) : null}
-      </Card>
-    </Screen>
+    </Review>
   );
 }

@@ -17,6 +17,16 @@ export const en = {
     title: 'This looks like a payment reference',
     text: 'As a description, it may not tell the payee which bill you paid.',
   },
+  lastTime: { title: 'Last time: {{amount}}', use: 'Use' },
+  repeat: {
+    paid: 'You already paid this {{onDay}}',
+    paidText:
+      'That was also {{amount}}, with the same details. Go on only if you mean to pay again.',
+    scheduled: 'A schedule already pays this',
+    scheduledText: 'It next goes {{onDay}}, whether or not you go on here.',
+    waits: 'It is waiting, and goes as soon as it can, whether or not you go on here.',
+    open: 'See the schedule',
+  },
   payAnyway: 'Pay {{amount}} anyway',
   nameCheck: {
     checking: 'Checking the name',
@@ -50,6 +60,16 @@ export const nl: Translation<typeof en> = {
   misplaced: {
     title: 'Dit lijkt een betalingskenmerk',
     text: 'Staat het in de omschrijving, dan ziet de ontvanger misschien niet welke factuur je betaalt.',
+  },
+  lastTime: { title: 'Vorige keer: {{amount}}', use: 'Gebruik' },
+  repeat: {
+    paid: 'Je hebt dit {{onDay}} al betaald',
+    paidText:
+      'Dat was ook {{amount}}, met dezelfde gegevens. Ga alleen verder als je nog eens wilt betalen.',
+    scheduled: 'Dit staat al gepland',
+    scheduledText: 'De volgende gaat {{onDay}}, ook als je hier verdergaat.',
+    waits: 'Die betaling wacht en gaat zodra het kan, ook als je hier verdergaat.',
+    open: 'Bekijk de planning',
   },
   payAnyway: 'Betaal toch {{amount}}',
   nameCheck: {

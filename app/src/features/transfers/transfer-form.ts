@@ -7,9 +7,10 @@ import {
   parseIban,
   parseName,
   parsePaymentReference,
+  type Timing,
 } from '@pots/contract';
 import { useForm, type UseFormReturn } from 'react-hook-form';
-import { object, string } from 'yup';
+import { mixed, object, string } from 'yup';
 import { potOrMain, useAccount } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { AccountRoutes } from '../../navigation/routes.ts';
@@ -18,6 +19,7 @@ import { parsePayeeIban } from '../payees/payee-fields.tsx';
 import {
   type Funds,
   parseAmountWithin,
+  planCeilings,
   selectFunds,
   transferCeilings,
 } from '../payments/amount-rules.ts';
@@ -31,9 +33,13 @@ interface Typed {
   remittance: 'description' | 'reference';
   description: string;
   reference: string;
+  /** Null is now. */
+  timing: Timing | null;
 }
 
 export type TransferForm = UseFormReturn<Typed>;
+
+export const AS_IF_TYPED = { shouldValidate: true, shouldDirty: true };
 
 const NOT_SENT = { ok: true, value: undefined } as const;
 
@@ -52,11 +58,12 @@ export function useTransferForm(start: AccountRoutes['Transfer'] = {}): Transfer
       remittance: start.reference ? 'reference' : 'description',
       description: start.description ?? '',
       reference: formatPaymentReference(start.reference ?? ''),
+      timing: start.timing ?? null,
     },
     resolver: yupResolver(
       object({
         potId: string().defined(),
-        amount: ruled((text, { potId }) => parseTransferAmount(text, funds, potId)),
+        amount: ruled((_, typed: object) => parseTransferAmount(typed as Typed, funds)),
         payeeName: ruled(parseName),
         iban: ruled((text) => parsePayeeIban(text, ownIban)),
         remittance: string<Typed['remittance']>().defined(),
@@ -66,17 +73,22 @@ export function useTransferForm(start: AccountRoutes['Transfer'] = {}): Transfer
         reference: ruled((text, { remittance, iban = '' }) =>
           remittance === 'reference' ? parsePaymentReference(text, iban) : NOT_SENT,
         ),
+        timing: mixed<Timing>().nullable().defined(),
       }),
     ),
   });
 }
 
 export function parseTransferAmount(
-  text: string,
+  { amount, potId, timing }: Pick<Typed, 'amount' | 'potId' | 'timing'>,
   funds: Funds,
-  potId: string | undefined,
 ): Checked<number> {
-  return parseAmountWithin(text, transferCeilings(funds, potOrMain(funds.pots, potId)));
+  const pot = potOrMain(funds.pots, potId);
+  const ceilings = timing
+    ? planCeilings(funds, pot, timing.firstDay)
+    : transferCeilings(funds, pot);
+
+  return parseAmountWithin(amount, ceilings);
 }
 
 export function toTransfer(typed: Typed, funds: Funds): AccountRoutes['ReviewTransfer'] {
@@ -87,17 +99,19 @@ export function toTransfer(typed: Typed, funds: Funds): AccountRoutes['ReviewTra
 
   return {
     potId: potOrMain(funds.pots, typed.potId).id,
-    amountCents: valueOf(parseTransferAmount(typed.amount, funds, typed.potId)),
+    amountCents: valueOf(parseTransferAmount(typed, funds)),
     payeeName: valueOf(parseName(typed.payeeName)),
     iban: valueOf(parseIban(typed.iban)),
     ...remittance,
+    ...(typed.timing && { timing: typed.timing }),
   };
 }
 
-/** What a scan keeps: the pot, and the amount and description unless a payee was filled in. */
-export function toScan({ potId, amount, description, iban }: Typed): AccountRoutes['Scan'] {
-  if (parseIban(iban).ok) return { potId };
+/** What a scan keeps: the pot and the day, and the rest unless a payee was filled in. */
+export function toScan({ potId, timing, amount, description, iban }: Typed): AccountRoutes['Scan'] {
+  const kept = { potId, timing: timing ?? undefined };
+  if (parseIban(iban).ok) return kept;
 
   const cents = parseAmount(amount);
-  return { potId, amountCents: cents.ok ? cents.value : undefined, description };
+  return { ...kept, amountCents: cents.ok ? cents.value : undefined, description };
 }
