@@ -1,7 +1,7 @@
-import { hash } from 'node:crypto';
+import { generateKeyPairSync, hash } from 'node:crypto';
 import { runServerCommand } from '@pots/dev-server/harness/server-command.ts';
 import { expect, test } from 'vitest';
-import { readSettings } from './settings.ts';
+import { readSettings, SettingsError } from './settings.ts';
 
 const complete = {
   DATABASE_URL: 'postgres://pots@localhost/pots',
@@ -137,6 +137,38 @@ test('an empty or weak old secret signs nothing that is accepted', () => {
   expect(() => readSettings({ ...complete, TOKEN_SECRET_OLD: 'x'.repeat(32) })).toThrow(
     'TOKEN_SECRET_OLD: is not random',
   );
+});
+
+test('push keys are checked, and never quoted', () => {
+  const pemOf = (namedCurve: string) =>
+    String(
+      generateKeyPairSync('ec', { namedCurve }).privateKey.export({ type: 'pkcs8', format: 'pem' }),
+    );
+  const key = pemOf('P-256');
+  const apple = {
+    APNS_KEY: key.replaceAll('\n', '\\n'),
+    APNS_KEY_ID: 'KEY1234567',
+    APNS_TEAM_ID: 'TEAM123456',
+    APNS_APP_ID: 'nl.yourbank.pots',
+  };
+  const account = { project_id: 'a', client_email: 'b', token_uri: 'http://localhost' };
+  const noAccount = "must be the contents of a service account's JSON key, from Firebase";
+
+  expect(readSettings({ ...complete, ...apple }).apns).toMatchObject({ key });
+
+  for (const [name, value, fault] of [
+    ['APNS_KEY', './AuthKey.p8', 'must be the contents of the .p8 file from Apple'],
+    ['APNS_KEY', pemOf('P-384'), 'must be the contents of the .p8 file from Apple'],
+    ['APNS_KEY_ID', '', 'is missing, and APNs needs it'],
+    ['APNS_TEAM_ID', 'Your Bank', 'must be ten capital letters or digits'],
+    ['APNS_URL', 'http://localhost', 'must be an https address'],
+    ['FCM_SERVICE_ACCOUNT', key, noAccount],
+    ['FCM_SERVICE_ACCOUNT', JSON.stringify({ ...account, private_key: key }), noAccount],
+  ] as const) {
+    expect(() => readSettings({ ...complete, ...apple, [name]: value })).toThrow(
+      new SettingsError(`These settings need mending:\n${name}: ${fault}`),
+    );
+  }
 });
 
 test('the server does not start on a weak secret, which it names and does not print', async () => {

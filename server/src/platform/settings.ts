@@ -2,8 +2,14 @@ import { availableParallelism } from 'node:os';
 import { appVersionSchema } from '@pots/contract';
 import { z } from 'zod';
 import { SECOND_MS } from './clock.ts';
-import { isLoopback } from './is-loopback.ts';
 import { sharedSecrets, strongSecret } from './secrets.ts';
+import { notInTheClear, webAddress } from './settings-addresses.ts';
+import {
+  apnsSettings,
+  fcmSettings,
+  missingApnsSettings,
+  pushEnvSchema,
+} from './settings-for-push.ts';
 
 function given(...secrets: (string | undefined)[]): string[] {
   return secrets.filter((secret) => secret !== undefined);
@@ -13,15 +19,6 @@ function given(...secrets: (string | undefined)[]): string[] {
 const SUITABLE_PROCESSES = Math.min(Math.ceil(availableParallelism() / 2), 3);
 
 const port = z.coerce.number().int().min(0).max(65_535);
-
-const notInTheClear = z.refine<string>(
-  (url) => new URL(url).protocol !== 'http:' || isLoopback(url),
-  'must use https, since http is only for localhost',
-);
-const webAddress = z
-  .url({ protocol: /^https?$/u, normalize: true, abort: true })
-  .check(notInTheClear)
-  .transform((url) => url.replace(/\/$/u, ''));
 
 const commaSeparated = z.string().transform((text) => text.split(/[\s,]+/u).filter(Boolean));
 const proxy = z
@@ -63,12 +60,16 @@ const settingsSchema = z
     CARD_SECRET_NEXT: strongSecret.optional(),
     CARD_SECRET_OLD: strongSecret.optional(),
     CARD_TIMEOUT_SECONDS: z.coerce.number().positive().max(600).default(2),
+    ...pushEnvSchema.shape,
     PROVIDERS_MODULE: z.string().optional(),
     LOG_LEVEL: z.enum(['silent', 'error', 'warn', 'info', 'debug']).default('info'),
   })
   .superRefine((env, context) => {
     for (const { name, sameAs } of sharedSecrets(env)) {
       context.addIssue({ code: 'custom', path: [name], message: `must differ from ${sameAs}` });
+    }
+    for (const name of missingApnsSettings(env)) {
+      context.addIssue({ code: 'custom', path: [name], message: 'is missing, and APNs needs it' });
     }
   })
   .transform((env) => ({
@@ -110,6 +111,8 @@ const settingsSchema = z
     },
     /** How long the card processor waits for the answer to an authorisation. */
     cardTimeoutMs: env.CARD_TIMEOUT_SECONDS * SECOND_MS,
+    apns: apnsSettings(env),
+    fcm: fcmSettings(env),
     providersModule: env.PROVIDERS_MODULE,
     logLevel: env.LOG_LEVEL,
   }));

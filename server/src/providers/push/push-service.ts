@@ -16,6 +16,8 @@ export interface Push {
 export interface PushService {
   /** `dead_token` only where the service says that this token will never work again. */
   send(push: Push, options: CallOptions): Promise<'sent' | 'dead_token'>;
+  /** For one that keeps a connection open. */
+  close?(): Promise<void>;
 }
 
 export type PushServices = Partial<Record<'ios' | 'android', PushService>>;
