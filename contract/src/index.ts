@@ -158,6 +158,6 @@ export {
 } from './saving/income-split.ts';
 export { canChangePot } from './saving/paying-pot.ts';
 export { daysOf, nextDayOf, rhythms, type Rhythm, type Timing } from './schedules/rhythm.ts';
-export type { PaymentObstacle, Schedule } from './schedules/schedule.ts';
+export { paymentObstacles, type PaymentObstacle, type Schedule } from './schedules/schedule.ts';
 export type { SignedInPhone } from './security/endpoints.ts';
 export type { AwaitedTopup, Topup, TopupStatus } from './topups/endpoints.ts';

@@ -3,7 +3,7 @@ import { collectDefaultMetrics } from 'prom-client';
 import { apiRoutes } from './api/api-routes.ts';
 import { backOffice } from './back-office/back-office.ts';
 import { openBank, type Bank, type BankParts } from './bank/bank.ts';
-import { features, listeners, runTask, taskNames } from './features.ts';
+import { additions, features, runTask, taskNames } from './features.ts';
 import type { TokenVerifier } from './platform/access-tokens.ts';
 import { boundRequests } from './platform/http/bound-requests.ts';
 import { createHttp } from './platform/http/create-http.ts';
@@ -31,11 +31,12 @@ export interface Server extends AsyncDisposable {
 }
 
 export async function createServer(parts: ServerParts): Promise<Server> {
-  const bank = await openBank(parts, { taskNames, subscriptions: listeners });
+  const bank = await openBank(parts, additions);
   const { tokenVerifier } = parts;
 
   const stop = new AbortController();
   const stopping = stop.signal;
+  stopping.addEventListener('abort', () => bank.watchers.stop());
 
   const metrics = createRequestMetrics(bank.metrics);
   const monitoring = openMonitoring(bank, () => bank.metrics.metrics());

@@ -1,19 +1,25 @@
 import type { EndpointName } from '@pots/contract';
-import type { Bank } from './bank/bank.ts';
+import type { Additions, Bank } from './bank/bank.ts';
 import { deliverEvents } from './bank/deliver-events.ts';
 import type { Feature, Worker } from './bank/feature.ts';
 import { accountsFeature } from './banking/accounts/feature.ts';
+import { billsFeature } from './banking/bills/feature.ts';
 import { cardsFeature } from './banking/cards/feature.ts';
 import { casesFeature } from './banking/cases/feature.ts';
 import { closingFeature } from './banking/closing/feature.ts';
+import { customersFeature } from './banking/customers/feature.ts';
 import { dailyLimitFeature } from './banking/daily-limit/feature.ts';
+import { directDebitsFeature } from './banking/direct-debits/feature.ts';
+import { forecastFeature } from './banking/forecast/feature.ts';
 import { idealFeature } from './banking/ideal/feature.ts';
 import { interestFeature } from './banking/interest/feature.ts';
+import { launchesFeature } from './banking/launches/feature.ts';
 import { payeesFeature } from './banking/payees/feature.ts';
 import { potsFeature } from './banking/pots/feature.ts';
 import { promotionsFeature } from './banking/promotions/feature.ts';
 import { providerRecordsFeature } from './banking/provider-records/feature.ts';
 import { savingFeature } from './banking/saving/feature.ts';
+import { schedulesFeature } from './banking/schedules/feature.ts';
 import { topupsFeature } from './banking/topups/feature.ts';
 import { transfersFeature } from './banking/transfers/feature.ts';
 import { authFeature } from './identity/auth/feature.ts';
@@ -27,6 +33,7 @@ import { noteFailures } from './platform/jobs/failures.ts';
 import { SEND_BULK_MAIL, SEND_MAIL, sendQueuedMail } from './platform/mail/outbox.ts';
 import { activityFeature } from './reporting/activity/feature.ts';
 import { crashesFeature } from './reporting/crashes/feature.ts';
+import { inboxFeature } from './reporting/inbox/feature.ts';
 import { overviewFeature } from './reporting/overview/feature.ts';
 import { reconciliationFeature } from './reporting/reconciliation/feature.ts';
 import { statementsFeature } from './reporting/statements/feature.ts';
@@ -38,11 +45,13 @@ const described = [
   securityFeature,
   onboardingFeature,
   profileFeature,
-  notificationsFeature,
   accountsFeature,
   potsFeature,
   savingFeature,
   dailyLimitFeature,
+  schedulesFeature,
+  directDebitsFeature,
+  billsFeature,
   transfersFeature,
   payeesFeature,
   topupsFeature,
@@ -51,13 +60,18 @@ const described = [
   casesFeature,
   providerRecordsFeature,
   interestFeature,
+  forecastFeature,
   closingFeature,
+  customersFeature,
+  launchesFeature,
   promotionsFeature,
   overviewFeature,
   activityFeature,
   statementsFeature,
   reconciliationFeature,
   crashesFeature,
+  inboxFeature,
+  notificationsFeature,
 ];
 
 type KeysOf<Union, Part extends string> =
@@ -73,7 +87,7 @@ type Unserved = Exclude<
 /** An endpoint that no feature serves makes this a compile error, which names it. */
 export const features: [Unserved] extends [never] ? Feature[] : Unserved = described;
 
-export const listeners = features.flatMap((feature) => feature.listeners ?? []);
+const listeners = features.flatMap((feature) => feature.listeners ?? []);
 
 const tasks = new Map([
   ...features.flatMap((feature) => Object.entries(feature.tasks ?? {})),
@@ -83,6 +97,13 @@ const tasks = new Map([
 ]);
 
 export const taskNames = [...tasks.keys()];
+
+export const additions: Additions = {
+  taskNames,
+  subscriptions: listeners,
+  projections: features.flatMap((feature) => feature.projections ?? []),
+  messageTypes: features.flatMap((feature) => feature.messages ?? []),
+};
 
 export async function runTask(bank: Bank, task: string): Promise<void> {
   const worker = { ...bank, task };

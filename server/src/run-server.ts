@@ -3,6 +3,7 @@ import { setTimeout as sleep } from 'node:timers/promises';
 import { runOnMigratedDatabase } from './cli/run-command.ts';
 import { createTokenVerifier } from './platform/access-tokens.ts';
 import { SECOND_MS, type Clock } from './platform/clock.ts';
+import { EVERYTHING } from './platform/live/announcements.ts';
 import { createLog } from './platform/log.ts';
 import { superviseProcesses, untilToldToStop } from './platform/processes.ts';
 import type { Settings } from './platform/settings.ts';
@@ -40,7 +41,7 @@ async function serve(settings: Settings, clock: Clock): Promise<void> {
     tokenVerifier: createTokenVerifier(settings.acceptedSecrets.token, clock),
     providers: await loadProviders(settings),
   });
-  const { log, metrics } = server.bank;
+  const { log, metrics, announcer } = server.bank;
 
   function exitAfter(message: string, err?: unknown): never {
     log.fatal({ err }, message);
@@ -50,6 +51,9 @@ async function serve(settings: Settings, clock: Clock): Promise<void> {
   // Node would print the error with all that it quotes.
   process.on('uncaughtException', (err) => exitAfter('the server crashed', err));
   const signal = untilToldToStop();
+
+  // The process that this one replaces may have died between a commit and its announcement.
+  announcer.announce([EVERYTHING]);
 
   await server.startWorkers();
   if (settings.metricsAddress) {

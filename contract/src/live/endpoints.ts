@@ -9,7 +9,7 @@ export const LONGEST_WAIT_MS = 4 * 60_000;
 export const liveEndpoints = {
   awaitChange: {
     summary:
-      'Answers once the overview may differ from `version`, or after four minutes. Meanwhile it sends a space every five seconds.',
+      'Answers once the overview may differ from `version`, or within four minutes. Meanwhile it sends a space every five seconds.',
     method: 'GET',
     path: '/overview/change',
     access: 'accountHolder',

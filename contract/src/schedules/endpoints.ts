@@ -43,6 +43,7 @@ const TRANSFER_REFUSALS = [
 const RESUME_REFUSALS = [
   'not_found',
   'schedule_ended',
+  'date_too_early',
   'pot_locked',
   'account_blocked',
   ...KEY_REFUSALS,

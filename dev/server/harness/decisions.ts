@@ -60,6 +60,8 @@ export function accountIn(situation: Situation): Account {
       name,
       isMain: name === 'Main',
       balanceCents,
+      targetCents: null,
+      neededCents: null,
       opensAt: name === lockedPot ? IN_A_MOMENT : null,
     })),
   };
@@ -69,6 +71,8 @@ export function countersIn(situation: Situation): AccountCounters {
   return {
     spentDay: null,
     spentCents: 0,
+    collectedDay: null,
+    collectedCents: 0,
     newPhoneCents: 0,
     newPhoneUntil: null,
     owedCents: 0,

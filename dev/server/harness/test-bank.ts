@@ -1,13 +1,16 @@
 import { randomUUID } from 'node:crypto';
 import {
   createClient,
+  daySchema,
   type AccountState,
   type Client,
   type Input,
   type Language,
+  type Launch,
 } from '@pots/contract';
 import type { Clock } from '@pots/server/platform/clock.ts';
 import { openDatabase, type Database } from '@pots/server/platform/database/database.ts';
+import { EVERYTHING } from '@pots/server/platform/live/announcements.ts';
 import type { Authorisation, Charge } from '../stand-ins/card-network.ts';
 import { temporaryDatabase } from './databases.ts';
 import { randomSecrets } from './local-settings.ts';
@@ -30,6 +33,15 @@ export interface TestBankOptions extends Partial<
   fillDatabase?: (databaseUrl: string) => Promise<void>;
 }
 
+interface Collection {
+  creditorId: string;
+  creditorName: string;
+  mandateId: string;
+  amountCents: number;
+  dueDay: string;
+  description?: string;
+}
+
 type Details = Partial<Input<'submitIdentity'>>;
 
 /**
@@ -48,6 +60,12 @@ export interface TestBank extends World {
   /** Signs in on another phone, which has no passcode yet. */
   logIn(credentials: Credentials): Promise<TestPhone>;
   signedInOperator(): Promise<TestOperator>;
+
+  /** In the back office, unless that has been done. */
+  launch(feature: Launch): Promise<void>;
+
+  /** A creditor announces a direct debit. Returns clearing's id for it. */
+  collect(customer: TestCustomer, collection: Collection): Promise<{ id: string }>;
 
   /** An incoming transfer, booked on return. */
   payIn(
@@ -163,6 +181,25 @@ export async function startTestBank({
 
     signedInOperator: () => new TestOperator(world).join(),
 
+    async launch(feature) {
+      const launches = db.selectFrom('launches').select('feature').where('feature', '=', feature);
+      if (await launches.executeTakeFirst()) return;
+
+      approver ??= bank.signedInOperator();
+      await (await approver).submit(`/admin/launches/${feature.replace('_', '-')}`, {});
+      await launches.executeTakeFirstOrThrow(() => new Error(`${feature} was not launched`));
+    },
+
+    async collect(customer, { dueDay, ...collection }) {
+      const { iban: payerIban } = await customer.overview();
+
+      return world.otherBank.creditors.announce({
+        ...collection,
+        payerIban,
+        dueDay: daySchema.parse(dueDay),
+      });
+    },
+
     async payIn(customer, { amountCents, name = 'Voorbeeld B.V.', description }) {
       const { iban } = await customer.overview();
       await world.otherBank.pay({ payeeIban: iban, amountCents, payerName: name, description });
@@ -196,6 +233,7 @@ export async function startTestBank({
     async setAccountState(customer, state) {
       const { accountId } = await customer.overview();
       await bank.db.updateTable('accounts').set({ state }).where('id', '=', accountId).execute();
+      world.server.bank.announcer.announce([accountId]);
     },
 
     async exceptionsAbout(reference) {
@@ -213,6 +251,7 @@ export async function startTestBank({
       setInstant = new Date(instant);
       // Their session may have ended by now.
       approver = undefined;
+      world.server.bank.announcer.announce([EVERYTHING]);
     },
 
     async advanceTo(instant) {

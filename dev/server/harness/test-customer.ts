@@ -5,8 +5,11 @@ import {
   type Card,
   type Client,
   type Input,
+  type Message,
   type Overview,
   type Pot,
+  type PotForecast,
+  type Schedule,
   type Topup,
   type Transaction,
 } from '@pots/contract';
@@ -134,6 +137,47 @@ export class TestCustomer implements Credentials {
 
   async setRoundUps(choice: Input<'setRoundUps'>): Promise<void> {
     await this.api.setRoundUps(choice);
+  }
+
+  schedule({
+    idempotencyKey = randomUUID(),
+    ...plan
+  }: Keyless<Input<'scheduleTransfer'>>): Promise<Schedule> {
+    return this.api.scheduleTransfer({ ...plan, idempotencyKey }, this.phone.key());
+  }
+
+  async payFrom(rule: Input<'setCreditorPot'>): Promise<void> {
+    await this.api.setCreditorPot(rule);
+  }
+
+  async refundDirectDebit(transactionId: string): Promise<Transaction> {
+    const receipt = await this.api.refundDirectDebit({
+      transactionId,
+      idempotencyKey: randomUUID(),
+    });
+
+    return receipt.transaction;
+  }
+
+  async forecast(potId: string): Promise<PotForecast> {
+    const forecast = (await this.api.forecast()).pots.find((pot) => pot.potId === potId);
+    if (!forecast) throw new Error('The account has no such pot');
+
+    return forecast;
+  }
+
+  /** Every page, newest first. */
+  async inbox(): Promise<Message[]> {
+    const all: Message[] = [];
+    let cursor: string | undefined;
+
+    do {
+      const page = await this.api.listMessages({ cursor, limit: limits.pageRows });
+      all.push(...page.messages);
+      cursor = page.nextCursor ?? undefined;
+    } while (cursor);
+
+    return all;
   }
 
   async payOrder(

@@ -23,6 +23,7 @@ import type { TokenSubject, TokenVerifier } from '../platform/access-tokens.ts';
 import { createFileQueue, type FileQueue } from '../platform/http/file-queue.ts';
 import { checked, faultyField } from '../platform/http/problems.ts';
 import { sendFile, type OutgoingFile } from '../platform/http/send-file.ts';
+import { sendWhenOver, type Wait } from '../platform/http/send-when-over.ts';
 import { shareFairly } from '../platform/http/share-fairly.ts';
 import { visitorOf, type Visitor } from '../platform/http/visitor.ts';
 import { requireAppVersion } from './app-version.ts';
@@ -126,6 +127,7 @@ function addRoute(
       if (operationOf) return book(request.getDecorator('subject'), operationOf(input));
 
       const caller = await callerOf(request, sent);
+      if (endpoint.waits) return sendWhenOver(reply, (await handle(bank, input, caller)) as Wait);
       if (!endpoint.fileTypes) return handle(bank, input, caller);
 
       const prepare = (): Promise<OutgoingFile> =>
@@ -139,8 +141,17 @@ function addRoute(
 function handlerOf(features: Feature[], name: EndpointName): AnyHandler {
   const handle = features.find(({ handlers }) => handlers?.[name])?.handlers?.[name] as AnyHandler;
   const rate = rateOf(name);
+  const limited = rate ? (withinRate(name, rate, handle) as AnyHandler) : handle;
 
-  return rate ? (withinRate(name, rate, handle) as AnyHandler) : handle;
+  return endpoints[name].method === 'GET' ? limited : announcing(limited);
+}
+
+/** The customer's other phones show a change at once. A refusal can have changed something too. */
+function announcing(handle: AnyHandler): AnyHandler {
+  return (bank, input, caller) =>
+    handle(bank, input, caller).finally(() => {
+      if ('accountId' in caller && caller.accountId) bank.announcer.announce([caller.accountId]);
+    });
 }
 
 /** Runs before the body is read, so that a stranger cannot make us take in an upload. */

@@ -18,6 +18,7 @@ import { booksSection } from './sections/books.ts';
 import { casesSection } from './sections/cases.ts';
 import { customersSection } from './sections/customers.ts';
 import { identitySection } from './sections/identity.ts';
+import { launchesSection } from './sections/launches.ts';
 import { operatorsSection } from './sections/operators.ts';
 import { promotionsSection } from './sections/promotions.ts';
 import { ratesSection } from './sections/rates.ts';
@@ -31,6 +32,7 @@ const SECTIONS = [
   casesSection,
   ratesSection,
   promotionsSection,
+  launchesSection,
   booksSection,
   operatorsSection,
   auditLogSection,

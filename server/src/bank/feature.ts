@@ -1,10 +1,11 @@
 import type { CheckedInput, EndpointName } from '@pots/contract';
 import type { FastifyInstance } from 'fastify';
 import type { Subscription } from '../ledger/events.ts';
-import type { LedgerEvent, Operation } from '../ledger/operation.ts';
+import type { LedgerEvent, Operation, Projection } from '../ledger/operation.ts';
 import type { Database } from '../platform/database/database.ts';
 import type { Bank } from './bank.ts';
 import type { Handlers } from './handler.ts';
+import type { MessageType } from './messages/message-type.ts';
 
 /** The bank, with the name of the background task that is running. */
 export interface Worker extends Bank {
@@ -29,4 +30,6 @@ export interface Feature {
   /** Each does all work of one kind that is due. Its name is stored with that work. */
   tasks?: Record<string, (worker: Worker) => Promise<void>>;
   listeners?: Listener[];
+  projections?: Projection[];
+  messages?: MessageType[];
 }

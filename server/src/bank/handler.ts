@@ -1,6 +1,7 @@
 import type { CheckedInput, EndpointName, Endpoints, Output } from '@pots/contract';
 import type { TokenSubject } from '../platform/access-tokens.ts';
 import type { OutgoingFile } from '../platform/http/send-file.ts';
+import type { Wait } from '../platform/http/send-when-over.ts';
 import type { Visitor } from '../platform/http/visitor.ts';
 import type { Bank } from './bank.ts';
 
@@ -25,7 +26,9 @@ interface CallerByAccess {
 
 type Answer<Name extends EndpointName> = Endpoints[Name] extends { fileTypes: unknown }
   ? OutgoingFile
-  : Output<Name>;
+  : Endpoints[Name] extends { waits: true }
+    ? Wait
+    : Output<Name>;
 
 /** Runs once the caller, the input and any signature have passed. It throws a `Refusal` to refuse. */
 export type Handler<Name extends EndpointName> = (

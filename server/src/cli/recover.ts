@@ -1,7 +1,7 @@
 import { z } from 'zod';
 import { openBank } from '../bank/bank.ts';
 import { recoverLostPeriod, type Listing } from '../banking/provider-records/recover.ts';
-import { listeners, taskNames } from '../features.ts';
+import { additions } from '../features.ts';
 import { systemClock as clock } from '../platform/clock.ts';
 import { SettingsError } from '../platform/settings.ts';
 import { loadProviders } from '../providers/load-providers.ts';
@@ -12,7 +12,7 @@ await runOnMigratedDatabase(async (settings) => {
 
   await using bank = await openBank(
     { settings, clock, providers: await loadProviders(settings) },
-    { taskNames, subscriptions: listeners },
+    additions,
   );
   const { listings, bookedPayments, cases } = await recoverLostPeriod(bank, since);
   if (listings.length === 0) throw new SettingsError('PROVIDERS_MODULE names no provider to ask.');

@@ -6,6 +6,9 @@ export interface LivePot {
   name: string;
   isMain: boolean;
   balanceCents: number;
+  /** Two balances whose crossing is news: what it is saved up to, and what its next bills take. */
+  targetCents: number | null;
+  neededCents: number | null;
   /** It is locked until this instant. */
   opensAt: string | null;
 }

@@ -3,20 +3,22 @@ import type { Pool, PoolClient } from 'pg';
 import type { Clock } from '../platform/clock.ts';
 import { writeAll } from '../platform/database/bulk-write.ts';
 import type { Jobs } from '../platform/jobs/jobs.ts';
-import type { Draft } from './draft.ts';
+import type { Announcer } from '../platform/live/announcements.ts';
+import { newDraft } from './draft.ts';
 import type { Subscription } from './events.ts';
-import type { Outcome } from './operation.ts';
+import type { Outcome, Projection } from './operation.ts';
 import { readBatch, type SubmittedOperation, type WhenLocked } from './read-batch.ts';
 import { runOperation } from './run-operation.ts';
 
 // With a name, pg sends it together with the statements behind it.
 const BEGIN = { name: 'begin', text: 'begin' };
 
-interface Dependencies {
-  pool: Pool;
+export interface LedgerParts {
   clock: Clock;
   jobs: Jobs;
+  announcer: Announcer;
   subscriptions: Subscription[];
+  projections: Projection[];
 }
 
 /**
@@ -24,14 +26,15 @@ interface Dependencies {
  * each operation, or undefined where its account was skipped.
  */
 export async function commitBatch(
-  dependencies: Dependencies,
+  pool: Pool,
+  parts: LedgerParts,
   batch: SubmittedOperation[],
   whenLocked: WhenLocked,
 ): Promise<(Outcome<unknown> | undefined)[]> {
-  const client = await dependencies.pool.connect();
+  const client = await pool.connect();
 
   try {
-    const outcomes = await transact(dependencies, client, batch, whenLocked);
+    const outcomes = await transact(parts, client, batch, whenLocked);
     client.release();
     return outcomes;
   } catch (error) {
@@ -42,7 +45,7 @@ export async function commitBatch(
 }
 
 async function transact(
-  { clock, jobs, subscriptions }: Dependencies,
+  { clock, jobs, announcer, ...hearers }: LedgerParts,
   client: PoolClient,
   batch: SubmittedOperation[],
   whenLocked: WhenLocked,
@@ -51,7 +54,7 @@ async function transact(
 
   const now = clock.now();
   const time = { now: now.toISOString(), today: dayOf(now) };
-  const draft: Draft = { writes: [], tasks: new Set(), subscriptions };
+  const draft = newDraft(hearers);
   const outcomes = loaded.map((one) => one && runOperation(one, draft, time));
 
   for (const task of draft.tasks) {
@@ -60,6 +63,9 @@ async function transact(
 
   // If the write fails, PostgreSQL turns the commit behind it into a rollback.
   await Promise.all([writeAll(client, draft.writes), client.query('commit')]);
+
+  announcer.announce(draft.changedAccountIds);
+  for (const task of draft.nudges) jobs.nudge(task);
 
   return outcomes;
 }

@@ -2,14 +2,31 @@ import { defineInsert, defineUpdate, type Write } from '../platform/database/bul
 import type { Tables } from '../platform/database/tables.ts';
 import type { Entry } from './entry.ts';
 import { DELIVER_EVENTS, storeEvent, type Subscription } from './events.ts';
-import type { DecisionContext, Effect, LedgerEvent } from './operation.ts';
+import type { DecisionContext, Effect, LedgerEvent, Projection } from './operation.ts';
 import type { LoadedOperation } from './read-batch.ts';
 
 /** What a batch will commit. */
 export interface Draft {
   writes: Write[];
   tasks: Set<string>;
+  nudges: Set<string>;
+  changedAccountIds: string[];
   subscriptions: Subscription[];
+  projections: Projection[];
+}
+
+export function newDraft({
+  subscriptions,
+  projections,
+}: Pick<Draft, 'subscriptions' | 'projections'>): Draft {
+  return {
+    writes: [],
+    tasks: new Set(),
+    nudges: new Set(),
+    changedAccountIds: [],
+    subscriptions,
+    projections,
+  };
 }
 
 const insertEntry = defineInsert<Omit<Tables['entries'], 'createdAt'> & { createdAt: string }>(
@@ -68,12 +85,16 @@ export function addEffects(
       case 'wake':
         draft.tasks.add(effect.task);
         break;
+      case 'nudge':
+        draft.nudges.add(effect.task);
+        break;
       default:
         effect satisfies never;
     }
   }
 
   draft.writes.push(accountUpdateFor(counterColumns)(accountRow));
+  draft.changedAccountIds.push(accountId);
 }
 
 function addEvent(

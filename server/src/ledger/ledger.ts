@@ -1,10 +1,7 @@
 import type { Pool } from 'pg';
 import type { Logger } from 'pino';
-import type { Clock } from '../platform/clock.ts';
 import { openKeyedPool } from '../platform/database/keyed-pool.ts';
-import type { Jobs } from '../platform/jobs/jobs.ts';
-import { commitBatch } from './commit-batch.ts';
-import type { Subscription } from './events.ts';
+import { commitBatch, type LedgerParts } from './commit-batch.ts';
 import { CONCURRENT_BATCHES, CONCURRENT_RETRIES, GroupCommit } from './group-commit.ts';
 import type { Operation, Outcome } from './operation.ts';
 
@@ -23,7 +20,7 @@ export const LEDGER_CONNECTION_NAME = 'pots-ledger';
 
 export function openLedger(
   databaseUrl: string,
-  { log, ...parts }: { clock: Clock; jobs: Jobs; log: Logger; subscriptions: Subscription[] },
+  { log, ...parts }: LedgerParts & { log: Logger },
 ): Ledger {
   const pool = openKeyedPool(databaseUrl, log, {
     name: LEDGER_CONNECTION_NAME,
@@ -31,7 +28,7 @@ export function openLedger(
   });
 
   const queue = new GroupCommit(
-    (batch, whenLocked) => commitBatch({ pool, ...parts }, batch, whenLocked),
+    (batch, whenLocked) => commitBatch(pool, parts, batch, whenLocked),
     log,
   );
 

@@ -37,7 +37,9 @@ export type Effect =
   | { type: 'write'; write: Write }
   | { type: 'counters'; columns: Record<string, string>; values: object }
   | { type: 'event'; event: LedgerEvent }
-  | { type: 'wake'; task: string };
+  | { type: 'wake'; task: string }
+  /** As `wake`, where there is seldom work. It makes no job, so after a crash the sweep does it. */
+  | { type: 'nudge'; task: string };
 
 /** Counters live on the account's own row, which the ledger updates once for all features. */
 export function defineCounters<Row extends object>(columns: Columns<Row>): (values: Row) => Effect {
@@ -86,6 +88,18 @@ export interface Operation<Payment extends { id: string } = { id: string }, Foun
   reads: { [Name in keyof Found]: Read<Found[Name]> };
   decide(account: Account, found: Found, context: DecisionContext): Decision<Payment>;
 }
+
+/** What a decision is about to commit. */
+export interface Commit {
+  before: Account;
+  after: Account;
+  events: LedgerEvent[];
+  /** The decision's own, as it stands afterwards. */
+  payment: { id: string } | undefined;
+}
+
+/** Hears of events inside their commit, and adds to it. It is pure, and moves no money. */
+export type Projection = (commit: Commit, context: DecisionContext) => Effect[];
 
 export interface Outcome<Payment> {
   refusal?: RefusalCode | undefined;

@@ -49,11 +49,13 @@ const lockAccount = {
   wait: defineLock('for no key update'),
 };
 
-const POT_COLUMNS: Columns<LivePot> = {
+export const POT_COLUMNS: Columns<LivePot> = {
   id: 'uuid',
   name: 'text',
   isMain: 'boolean',
   balanceCents: 'bigint',
+  targetCents: 'bigint',
+  neededCents: 'bigint',
   opensAt: 'timestamptz',
 };
 

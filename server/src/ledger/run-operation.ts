@@ -33,13 +33,20 @@ export function runOperation(loaded: LoadedOperation, draft: Draft, time: Time):
     payment,
     effects = [],
   } = operation.decide(account, found, context);
-  const { pots } = accountAfter(account, effects);
+  const after = accountAfter(account, effects);
+  const { pots } = after;
 
   if (key && !isProvisional) {
     const result = { paymentId: payment?.id ?? null, refusalCode: refusal ?? null };
     draft.writes.push(saveKeyResult({ ...key, ...result, accountId: account.id }));
   }
-  if (effects.length > 0) addEffects(draft, account, effects, context);
+  if (effects.length > 0) {
+    const events = effects.filter((effect) => effect.type === 'event').map(({ event }) => event);
+    const commit = { before: account, after, events, payment };
+    const projected = draft.projections.flatMap((project) => project(commit, context));
+
+    addEffects(draft, account, effects.concat(projected), context);
+  }
   draft.writes.push(...pots.filter((pot, index) => pot !== account.pots[index]).map(updateBalance));
 
   return { refusal, payment, paymentId: payment?.id, pots };

@@ -1,6 +1,7 @@
 import { Refusal, type Receipt, type RefusalCode } from '@pots/contract';
 import type { Bank } from '../bank/bank.ts';
 import type { IdempotencyKey } from '../ledger/idempotency.ts';
+import type { Operation } from '../ledger/operation.ts';
 import type { Payment, PaymentOperation } from './payment.ts';
 import { findTransaction, transactionsOf } from './transactions.ts';
 
@@ -22,6 +23,16 @@ export async function bookPayment(
     .map(({ id, balanceCents }) => ({ potId: id, balanceCents }));
 
   return { transaction, balances };
+}
+
+/** For an operation that a customer asked for, and that has no receipt. */
+export async function submitOrRefuse(
+  { ledger }: Bank,
+  accountId: string,
+  operation: Operation,
+): Promise<void> {
+  const { refusal } = await ledger.submit(accountId, operation);
+  if (refusal) throw new Refusal(refusal);
 }
 
 /** Books that a payment arrived, failed or came back, and returns it as it then stands. */

@@ -1,7 +1,7 @@
 import type { AccountState, Day, TransactionKind } from '@pots/contract';
 import { totalOf, type Account } from '../ledger/account.ts';
 import { postingsBetween, type LedgerAccount, type Posting } from '../ledger/entry.ts';
-import type { Effect, LedgerEvent } from '../ledger/operation.ts';
+import type { Commit, Effect, LedgerEvent } from '../ledger/operation.ts';
 import type { Payment } from './payment.ts';
 
 /** The bank's side of the books. */
@@ -20,7 +20,8 @@ export type Book =
   | 'suspense';
 
 /** The steps in a payment's life that move money. An entry is stored under its step. */
-type Step = 'move' | 'credit' | 'hold' | 'settle' | 'capture' | 'release' | 'reverse' | 'repay';
+type Step =
+  'move' | 'credit' | 'collect' | 'hold' | 'settle' | 'capture' | 'release' | 'reverse' | 'repay';
 
 export interface PaymentEvent extends LedgerEvent {
   type: 'payment';
@@ -34,6 +35,23 @@ export interface PaymentEvent extends LedgerEvent {
 
 export function isPaymentEvent(event: LedgerEvent): event is PaymentEvent {
   return event.type === 'payment';
+}
+
+/** The commit's own payment as it now stands, if it is of such a kind and took this step. */
+export function paymentsThat(
+  { events, payment }: Commit,
+  step: Step,
+  kinds: readonly TransactionKind[],
+): Payment[] {
+  const tookStep = events.some(
+    (event) =>
+      isPaymentEvent(event) &&
+      event.step === step &&
+      event.paymentId === payment?.id &&
+      kinds.includes(event.kind),
+  );
+
+  return tookStep ? [payment as Payment] : [];
 }
 
 /** A step's entry and its event, which always go together. */

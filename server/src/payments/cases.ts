@@ -8,6 +8,7 @@ interface NewCase {
     | 'unknown_payment'
     | 'contradicting_incoming_transfer'
     | 'unreturnable_transfer'
+    | 'contradicting_collection'
     | 'money_in_closed_account'
     | 'unknown_card'
     | 'contradicting_card_message'

@@ -1,7 +1,13 @@
-import { limits, type DeclineReason } from '@pots/contract';
+import { limits, type PaymentObstacle } from '@pots/contract';
 import { totalOf, type Account, type LivePot } from '../ledger/account.ts';
 import type { DecisionContext } from '../ledger/operation.ts';
-import { limitAt, newPhoneSpendingWith, spendingWith, type AccountCounters } from './counters.ts';
+import {
+  collected,
+  limitAt,
+  newPhoneSpendingWith,
+  spendingWith,
+  type AccountCounters,
+} from './counters.ts';
 
 /** Money that is about to leave the account. */
 export interface OutgoingMoney {
@@ -13,9 +19,11 @@ export interface OutgoingMoney {
   phoneNewUntil?: Date | null;
   /** It may take out money that reached the account after it closed. */
   takesLateMoney?: boolean;
+  /** The customer's own daily limit does not stop a direct debit. */
+  isCollection?: boolean;
 }
 
-type Obstacle = DeclineReason | 'new_phone_limit_exceeded';
+type Obstacle = PaymentObstacle | 'new_phone_limit_exceeded';
 
 /** Every way of paying passes these, in this order. The first that applies is the refusal. */
 const CHECKS: [Obstacle, (outgoing: OutgoingMoney, context: DecisionContext) => boolean][] = [
@@ -33,8 +41,15 @@ const CHECKS: [Obstacle, (outgoing: OutgoingMoney, context: DecisionContext) => 
   ],
   [
     'daily_limit_exceeded',
-    ({ counters, amountCents }, { now, today }) =>
-      spendingWith(counters, amountCents, today).spentCents > limitAt(counters, now),
+    ({ counters, amountCents, isCollection }, { now, today }) => {
+      const { spentCents } = spendingWith(counters, amountCents, today);
+      const allCents = spendingWith(collected(counters), spentCents, today).spentCents;
+
+      return (
+        allCents > limits.dailyPaymentsCents ||
+        (!isCollection && spentCents > limitAt(counters, now))
+      );
+    },
   ],
   [
     'new_phone_limit_exceeded',
@@ -48,7 +63,7 @@ const CHECKS: [Obstacle, (outgoing: OutgoingMoney, context: DecisionContext) => 
 export function obstacleTo(
   outgoing: OutgoingMoney & { phoneNewUntil?: never },
   context: DecisionContext,
-): DeclineReason | undefined;
+): PaymentObstacle | undefined;
 export function obstacleTo(outgoing: OutgoingMoney, context: DecisionContext): Obstacle | undefined;
 export function obstacleTo(
   outgoing: OutgoingMoney,
@@ -62,12 +77,12 @@ export function obstacleInPot(
   pot: LivePot,
   amountCents: number,
   { now }: DecisionContext,
-): Obstacle | undefined {
+): PaymentObstacle | undefined {
   if (isLocked(pot, now)) return 'pot_locked';
 
   return amountCents > pot.balanceCents ? 'insufficient_funds' : undefined;
 }
 
-function isLocked({ opensAt }: LivePot, now: string): boolean {
-  return opensAt !== null && opensAt > now;
+export function isLocked({ opensAt }: LivePot, instant: string): boolean {
+  return opensAt !== null && opensAt > instant;
 }

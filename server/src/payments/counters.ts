@@ -1,11 +1,17 @@
 import type { Day } from '@pots/contract';
-import { defineAccountRead, defineCounters } from '../ledger/operation.ts';
+import { defineAccountRead, defineCounters, type Effect } from '../ledger/operation.ts';
 import type { Columns } from '../platform/database/columns.ts';
 
 /** What counts towards the daily limit, on the last day that anything did. */
 export interface Spending {
   spentDay: Day | null;
   spentCents: number;
+}
+
+/** The same for direct debits, which count only towards the bank's limit. */
+interface Collecting {
+  collectedDay: Day | null;
+  collectedCents: number;
 }
 
 /** What new phones have sent. They share one limit, until the last that paid is no longer new. */
@@ -27,9 +33,10 @@ export interface OwnLimit<Instant = Date> {
 }
 
 /** What the checks on money going out need to know of an account. */
-export type AccountCounters = Spending & NewPhoneSpending & Debt & OwnLimit<string>;
+export type AccountCounters = Spending & Collecting & NewPhoneSpending & Debt & OwnLimit<string>;
 
 export const SPENDING_COLUMNS: Columns<Spending> = { spentDay: 'date', spentCents: 'bigint' };
+const COLLECTING_COLUMNS: Columns<Collecting> = { collectedDay: 'date', collectedCents: 'bigint' };
 const NEW_PHONE_COLUMNS: Columns<NewPhoneSpending> = {
   newPhoneCents: 'bigint',
   newPhoneUntil: 'timestamptz',
@@ -38,6 +45,7 @@ const DEBT_COLUMNS: Columns<Debt> = { owedCents: 'bigint', owedSince: 'date' };
 
 export const readCounters = defineAccountRead<AccountCounters>({
   ...SPENDING_COLUMNS,
+  ...COLLECTING_COLUMNS,
   ...NEW_PHONE_COLUMNS,
   ...DEBT_COLUMNS,
   dailyLimitCents: 'bigint',
@@ -48,6 +56,15 @@ export const readCounters = defineAccountRead<AccountCounters>({
 export const saveSpending = defineCounters<Spending>(SPENDING_COLUMNS);
 export const saveNewPhoneSpending = defineCounters<NewPhoneSpending>(NEW_PHONE_COLUMNS);
 export const saveDebt = defineCounters<Debt>(DEBT_COLUMNS);
+const saveCollecting = defineCounters<Collecting>(COLLECTING_COLUMNS);
+
+export function collected({ collectedDay, collectedCents }: Collecting): Spending {
+  return { spentDay: collectedDay, spentCents: collectedCents };
+}
+
+export function saveCollected({ spentDay, spentCents }: Spending): Effect {
+  return saveCollecting({ collectedDay: spentDay, collectedCents: spentCents });
+}
 
 export function limitAt(limit: OwnLimit<Date | string>, now: string): number {
   const { dailyLimitCents, raisedLimitCents, raisedLimitAt } = limit;

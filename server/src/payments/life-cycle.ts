@@ -5,8 +5,10 @@ import { defineDelete, defineInsert } from '../platform/database/bulk-write.ts';
 import { doubleEntry, bookStep, type Book } from './books.ts';
 import type { OutgoingMoney } from './checks.ts';
 import {
+  collected,
   newPhoneSpendingWith,
   readCounters,
+  saveCollected,
   saveNewPhoneSpending,
   saveSpending,
   spendingWith,
@@ -50,6 +52,13 @@ const savePending = asEffect(
 /** For a payment that is no longer pending. */
 export const endFollowUp = asEffect(defineDelete('pending_payments'));
 
+const saveReturn = asEffect(
+  defineInsert<Record<'id' | 'accountId' | 'paymentId' | 'potId' | 'createdAt', string>>(
+    'payment_returns',
+    { id: 'uuid', accountId: 'uuid', paymentId: 'uuid', potId: 'uuid', createdAt: 'timestamptz' },
+  ),
+);
+
 /** Takes money that has passed the checks out of its pot: as a pending payment, or as more of one. */
 export function holdPayment(
   { account, counters, pot, amountCents, phoneNewUntil }: OutgoingMoney,
@@ -92,6 +101,12 @@ export function holdPayment(
   return { payment, effects };
 }
 
+/** What the conclusion of a payment reads. */
+export interface Concluded {
+  payment: Payment | null;
+  counters: AccountCounters;
+}
+
 /** A pending payment arrived. */
 export function settlePayment(paymentId: string, to: Book): PaymentOperation {
   return conclusion(paymentId, ['pending'], (account, payment, { now }) =>
@@ -105,11 +120,16 @@ export function settlePayment(paymentId: string, to: Book): PaymentOperation {
 
 /** A pending payment failed, and its money comes back. */
 export function failPayment(paymentId: string, failureReason: FailureReason): PaymentOperation {
-  return conclusion(paymentId, ['pending'], (account, payment, { now }, counters) => {
-    const { pot, effects } = giveBack(account, counters, payment, 'release', 'in_flight');
+  return conclusion(paymentId, ['pending'], (account, payment, context, counters) => {
+    const { pot, effects } = giveBack(
+      { account, counters, payment },
+      'release',
+      'in_flight',
+      context,
+    );
     const changes = {
       state: 'failed',
-      undoneAt: now,
+      undoneAt: context.now,
       failureReason,
       returnedToPotId: pot.id,
     } as const;
@@ -123,10 +143,11 @@ export function reversePayment(
   paymentId: string,
   from: Book,
   failureReason: FailureReason,
-): PaymentOperation {
-  return conclusion(paymentId, ['pending', 'booked'], (account, payment, { now }, counters) => {
+): PaymentOperation<Concluded> {
+  return conclusion(paymentId, ['pending', 'booked'], (account, payment, context, counters) => {
+    const { now } = context;
     const arrived = payment.state === 'pending' ? arrival(account, payment, from) : [];
-    const { pot, effects } = giveBack(account, counters, payment, 'reverse', from);
+    const { pot, effects } = giveBack({ account, counters, payment }, 'reverse', from, context);
     const bookedAt = payment.bookedAt ?? now;
     const changes = {
       state: 'reversed',
@@ -150,7 +171,7 @@ function conclusion(
     context: DecisionContext,
     counters: AccountCounters,
   ) => PaymentWithEffects,
-): PaymentOperation<{ payment: Payment | null; counters: AccountCounters }> {
+): PaymentOperation<Concluded> {
   return {
     reads: { payment: readPayment({ id }), counters: readCounters },
     decide(account, { payment, counters }, context) {
@@ -170,20 +191,27 @@ function arrival(account: Account, payment: Payment, to: Book): Effect[] {
 }
 
 function giveBack(
-  account: Account,
-  counters: AccountCounters,
-  payment: Payment,
+  { account, counters, payment }: { account: Account; counters: AccountCounters; payment: Payment },
   step: 'release' | 'reverse',
   from: Book,
+  { now, today, newId }: DecisionContext,
 ): { pot: LivePot; effects: Effect[] } {
   const pot = potOrMain(account, payment.payingPotId ?? payment.potId);
   const amountCents = -payment.amountCents;
+  const paidOn = dayOf(new Date(payment.createdAt));
 
-  return {
-    pot,
-    effects: [
-      ...bookStep(account, step, payment, doubleEntry(amountCents, { from, to: pot })),
-      saveSpending(spendingWithout(counters, amountCents, dayOf(new Date(payment.createdAt)))),
-    ],
-  };
+  const effects = [
+    ...bookStep(account, step, payment, doubleEntry(amountCents, { from, to: pot })),
+    payment.kind === 'direct_debit'
+      ? saveCollected(spendingWithout(collected(counters), amountCents, paidOn))
+      : saveSpending(spendingWithout(counters, amountCents, paidOn)),
+  ];
+
+  // So that Activity shows it today too, and not only far down.
+  if (paidOn < today) {
+    const whose = { accountId: account.id, paymentId: payment.id, potId: pot.id };
+    effects.push(saveReturn({ id: newId(), ...whose, createdAt: now }));
+  }
+
+  return { pot, effects };
 }

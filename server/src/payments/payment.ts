@@ -47,6 +47,7 @@ export interface Payment {
   /** The iDEAL request that it pays. 0.3.0 did not keep that of a failed payment. */
   requestId: string | null;
   interestMonth: Day | null;
+  scheduleId: string | null;
 }
 
 export type PaymentFacts = Pick<Payment, 'kind' | 'idempotencyKey'> & Partial<Payment>;
@@ -81,6 +82,7 @@ export function newPayment(
     repaidCents: 0,
     requestId: null,
     interestMonth: null,
+    scheduleId: null,
     ...facts,
   };
 }

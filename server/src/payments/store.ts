@@ -36,6 +36,7 @@ export const PAYMENT_COLUMNS: Columns<Payment> = {
   cardPaymentId: 'text',
   requestId: 'text',
   interestMonth: 'date',
+  scheduleId: 'uuid',
   ...CHANGING_COLUMNS,
 };
 

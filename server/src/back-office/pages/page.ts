@@ -13,6 +13,7 @@ const MENU = {
   '/admin/exceptions': 'Cases',
   '/admin/rates': 'Rate',
   '/admin/promotions': 'Promotions',
+  '/admin/launches': 'Launches',
   '/admin/books': 'Books',
   '/admin/operators': 'Operators',
   '/admin/audit-log': 'Audit log',

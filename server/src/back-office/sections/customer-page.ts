@@ -1,4 +1,4 @@
-import { formatIban, fullName, isLinkedTo, type Overview } from '@pots/contract';
+import { formatIban, fullName, isLinkedTo } from '@pots/contract';
 import { html } from 'hono/html';
 import { z } from 'zod';
 import { findCustomer, type CustomerFile } from '../../banking/customers/customers.ts';
@@ -7,7 +7,7 @@ import { identityCases } from '../../identity/onboarding/review.ts';
 import { euros } from '../../platform/euros.ts';
 import { checked } from '../../platform/http/problems.ts';
 import { readActivity } from '../../reporting/activity/pages.ts';
-import { readOverview } from '../../reporting/overview/overview.ts';
+import { readOverview, type AccountOverview } from '../../reporting/overview/overview.ts';
 import type { Form } from '../pages/forms.ts';
 import type { Html } from '../pages/html.ts';
 import type { Page } from '../pages/page.ts';
@@ -71,7 +71,7 @@ export function customerBadge({ state, kycState }: CustomerFile): Html {
   return badge(state === 'open' ? 'good' : 'warning', inWords(state ?? kycState));
 }
 
-function accountCard({ iban, totalCents, owedCents, card, pots }: Overview): Html {
+function accountCard({ iban, totalCents, owedCents, card, pots }: AccountOverview): Html {
   const potFacts = pots.map(({ id, name, balanceCents }): [string, Html] => [
     name,
     html`${euros(balanceCents)} ${isLinkedTo(card, id) && badge('neutral', 'Card')}`,
@@ -90,7 +90,7 @@ function accountCard({ iban, totalCents, owedCents, card, pots }: Overview): Htm
   </section>`;
 }
 
-function stateForm({ state }: Overview, form: Form): Html {
+function stateForm({ state }: AccountOverview, form: Form): Html {
   const { title, text, next, action } = STATE_FORMS[state];
 
   return html`<form class="card stack" method="post">

@@ -1,6 +1,6 @@
 import { addDays } from '@pots/contract';
 import { html } from 'hono/html';
-import type { RateChange } from '../../banking/interest/emails.ts';
+import type { RateChange } from '../../banking/interest/messages.ts';
 import { previewRate } from '../../banking/interest/rate-changes.ts';
 import { rateOn, type Rate } from '../../banking/interest/rates.ts';
 import { today } from '../../platform/clock.ts';

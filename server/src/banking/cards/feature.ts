@@ -6,6 +6,8 @@ import { INFORM_CARD_PROCESSOR } from './cards.ts';
 import { openOldDebtCases } from './debts.ts';
 import { expireCardHolds } from './expire-holds.ts';
 import { informCardProcessor } from './inform-processor.ts';
+import { cardPaid, cardRefund, debt, reservationReleased } from './messages/card-payments.ts';
+import { cardDeclined } from './messages/declined.ts';
 import { EXPIRE_CARD_HOLDS } from './operations/release.ts';
 import { repay } from './operations/repay.ts';
 import { orderCard } from './order-card.ts';
@@ -19,4 +21,5 @@ export const cardsFeature = {
     [EXPIRE_CARD_HOLDS]: expireCardHolds,
     'list-old-debts': openOldDebtCases,
   },
+  messages: [cardPaid, cardDeclined, cardRefund, reservationReleased, debt],
 } satisfies Feature;

@@ -4,6 +4,7 @@ import { keyOfRequest } from '../../ledger/idempotency.ts';
 import { before, HOUR_MS, today, type Clock } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { livePots } from '../accounts/live-pots.ts';
+import { countBills } from '../bills/bills.ts';
 import { accruedIn, wholeCents } from '../interest/accrued.ts';
 import { payInterest, unpaidInterest } from '../interest/operations/pay-interest.ts';
 import { refuseWhileInterestRuns } from '../interest/runs.ts';
@@ -66,6 +67,7 @@ export async function readLooseEnds(
     owedCents,
     balanceCents,
     pendingPayments: pendingPayments + openTopups,
+    ...(await countBills(db, accountId)),
   };
 }
 

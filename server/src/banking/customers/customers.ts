@@ -9,11 +9,14 @@ import {
 } from '@pots/contract';
 import { sql, type Expression, type Selectable, type SqlBool } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
+import { news } from '../../bank/messages/message-type.ts';
+import { tell } from '../../bank/messages/tell.ts';
 import { audited, type OperatorContext } from '../../identity/audit/audit-log.ts';
 import { today } from '../../platform/clock.ts';
 import { likeLiteral } from '../../platform/database/like-literal.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import { refuseWhileInterestRuns } from '../interest/runs.ts';
+import { accountBlocked, accountReopened, accountUnblocked } from './messages.ts';
 
 export interface CustomerFile extends Selectable<Tables['customers']> {
   email: string;
@@ -95,10 +98,10 @@ function customersWhere({ db }: Bank, condition: Expression<SqlBool>): Promise<C
 }
 
 const STATE_CHANGES = {
-  open: 'unblocked an account',
-  blocked: 'blocked an account',
-  reopened: 'reopened an account',
-};
+  open: { from: 'blocked', action: 'unblocked an account', message: accountUnblocked },
+  blocked: { from: 'open', action: 'blocked an account', message: accountBlocked },
+  reopened: { from: 'closed', action: 'reopened an account', message: accountReopened },
+} as const;
 
 /** The update takes the account's lock, so a block holds for the very next payment. */
 export function setAccountState(
@@ -106,22 +109,21 @@ export function setAccountState(
   customerId: string,
   { state, reason }: { state: keyof typeof STATE_CHANGES; reason: string },
 ): Promise<void> {
+  const { from, action, message } = STATE_CHANGES[state];
+
   return audited(context, async (transaction) => {
     // A night that is caught up afterwards would earn, although the account was closed then.
     if (state === 'reopened') await refuseWhileInterestRuns(transaction, today(context.clock));
 
-    await transaction
+    const account = await transaction
       .updateTable('accounts')
       .set({ state: state === 'blocked' ? state : 'open', closedAt: null })
       .where('customerId', '=', customerId)
-      .where('state', state === 'reopened' ? '=' : '<>', 'closed')
+      .where('state', '=', from)
       .returning('id')
       .executeTakeFirstOrThrow(() => new Refusal('not_found'));
+    await tell(context, transaction, account.id, news(message, {}));
 
-    return {
-      action: STATE_CHANGES[state],
-      customerId,
-      detail: reason,
-    };
+    return { action, customerId, detail: reason };
   });
 }

@@ -1,13 +1,14 @@
 import { limits, Refusal, type DailyLimit } from '@pots/contract';
 import type { Handler } from '../../bank/handler.ts';
+import { news } from '../../bank/messages/message-type.ts';
+import { tell } from '../../bank/messages/tell.ts';
 import { withAccountLock } from '../../ledger/account-lock.ts';
 import { changeOnce } from '../../ledger/change-once.ts';
 import { keyOfRequest } from '../../ledger/idempotency.ts';
 import { limitAt, spendingWith, type OwnLimit, type Spending } from '../../payments/counters.ts';
 import { after, HOUR_MS, ifAhead, today, type Clock } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
-import { queueMail } from '../../platform/mail/outbox.ts';
-import { raiseEmail } from './emails.ts';
+import { limitRaised } from './messages.ts';
 
 export const DAILY_LIMIT_COLUMNS = [
   'dailyLimitCents',
@@ -35,11 +36,7 @@ export const lowerDailyLimit: Handler<'lowerDailyLimit'> = (
     return { ...current, limitCents, raise: null };
   });
 
-export const raiseDailyLimit: Handler<'raiseDailyLimit'> = async (
-  bank,
-  input,
-  { accountId, authUid },
-) => {
+export const raiseDailyLimit: Handler<'raiseDailyLimit'> = async (bank, input, { accountId }) => {
   const { db, clock } = bank;
 
   await changeOnce(db, accountId, keyOfRequest('raiseDailyLimit', input), async (transaction) => {
@@ -51,7 +48,7 @@ export const raiseDailyLimit: Handler<'raiseDailyLimit'> = async (
       raisedLimitCents: input.limitCents,
       raisedLimitAt: after(clock.now(), limits.limitRaiseHours * HOUR_MS),
     });
-    await queueMail(bank, transaction, authUid, raiseEmail(input.limitCents));
+    await tell(bank, transaction, accountId, news(limitRaised, { limitCents: input.limitCents }));
   });
 
   return readDailyLimit(db, clock, accountId);

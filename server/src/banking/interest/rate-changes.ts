@@ -2,13 +2,14 @@ import { randomUUIDv7 as newId } from 'node:crypto';
 import { addDays, Refusal } from '@pots/contract';
 import { sql, type RawBuilder } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
+import { emailOf, news } from '../../bank/messages/message-type.ts';
+import { tellEveryone } from '../../bank/messages/tell.ts';
 import { audited, type OperatorContext } from '../../identity/audit/audit-log.ts';
 import { today, type Clock } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { faultyField } from '../../platform/http/problems.ts';
-import type { LocalisedEmail } from '../../platform/mail/localised-email.ts';
 import { queueMailToMany } from '../../platform/mail/outbox.ts';
-import { correctionEmail, rateChangeEmail, withdrawalEmail, type RateChange } from './emails.ts';
+import { rateChanged, type RateChange, type RateNews } from './messages.ts';
 import { findRate, rateOn } from './rates.ts';
 
 const ONE_POINT_MILLI_PERCENT = 1000;
@@ -71,8 +72,10 @@ export function scheduleRate(
       .onConflict((conflict) => conflict.column('validFrom').doUpdateSet(rate))
       .execute();
 
-    const email = replaced ? correctionEmail(change, replaced) : rateChangeEmail(change);
-    await tellCustomers(context, transaction, change, email);
+    await tellCustomers(context, transaction, {
+      ...change,
+      replacedPercent: replaced?.annualPercent,
+    });
 
     return replaced
       ? {
@@ -94,13 +97,17 @@ export function withdrawRate(context: OperatorContext, id: string): Promise<void
       .executeTakeFirstOrThrow(() => new Refusal('not_found'));
 
     const { annualPercent } = await rateOn(transaction, change.validFrom);
-    await tellCustomers(context, transaction, change, withdrawalEmail(change, annualPercent));
+    await tellCustomers(context, transaction, {
+      annualPercent,
+      validFrom: change.validFrom,
+      withdrawnPercent: change.annualPercent,
+    });
 
     return { action: 'withdrew a rate', detail: describe(change) };
   });
 }
 
-/** A change writes an e-mail for every customer, which can take a while. */
+/** A change writes a message and an e-mail for every customer, which can take a while. */
 function changeRates(
   context: OperatorContext,
   change: Parameters<typeof audited>[1],
@@ -138,17 +145,15 @@ function distance(percent: string, otherPercent: string): number {
   return Math.round(Math.abs(Number(percent) - Number(otherPercent)) * 1000);
 }
 
-function tellCustomers(
-  bank: Bank,
-  transaction: Database,
-  { validFrom }: RateChange,
-  email: LocalisedEmail,
-): Promise<void> {
+async function tellCustomers(bank: Bank, transaction: Database, facts: RateNews): Promise<void> {
+  const told = news(rateChanged, facts);
+  const topic = `rate from ${facts.validFrom}`;
   const logins = sql`id in (
     select auth_uid from customers join accounts on customer_id = customers.id
     where state <> 'closed')`;
 
-  return queueMailToMany(bank, transaction, email, { logins, topic: `rate from ${validFrom}` });
+  await queueMailToMany(bank, transaction, emailOf(told), { logins, topic });
+  await tellEveryone(bank, transaction, told);
 }
 
 function describe({ annualPercent, validFrom }: RateChange): string {

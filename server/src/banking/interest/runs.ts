@@ -6,6 +6,7 @@ import { fromBankTime } from '../../platform/calendar.ts';
 import { today } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import type { Tables } from '../../platform/database/tables.ts';
+import { EVERYTHING } from '../../platform/live/announcements.ts';
 import { isAnyHoldOverdue } from '../cards/expire-holds.ts';
 import { accrue } from './accrual.ts';
 import { nextChunk } from './chunk.ts';
@@ -89,6 +90,9 @@ async function finishRun(bank: Bank, run: RunKey): Promise<void> {
 
   let isFinished = false;
   while (!isFinished && !bank.jobs.stopping.aborted) isFinished = await doNextChunk(bank, run);
+
+  // Open apps then show the new day, and what it has earned.
+  bank.announcer.announce([EVERYTHING]);
 }
 
 /** Holds the run's row, so servers take turns. Returns whether the run is finished. */

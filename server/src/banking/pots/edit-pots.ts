@@ -8,6 +8,7 @@ import { keyOfRequest } from '../../ledger/idempotency.ts';
 import { today } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { findPot, livePots, withPots } from '../accounts/live-pots.ts';
+import { refuseWhilePayingBills, stopMovesInto } from '../bills/bills.ts';
 import { stopSavingInto } from '../saving/choices.ts';
 import { keepCardFrom } from './card-link.ts';
 import { changedTarget } from './target.ts';
@@ -85,6 +86,7 @@ export const deletePot: Handler<'deletePot'> = (bank, { potId }, { accountId }) 
     if (pot.isMain) throw new Refusal('main_pot_fixed');
 
     await keepCardFrom(bank, transaction, { accountId, pots, potId });
+    await refuseWhilePayingBills(transaction, { accountId, potId });
 
     const pendingPayment = await transaction
       .selectFrom('pendingPayments')
@@ -96,6 +98,7 @@ export const deletePot: Handler<'deletePot'> = (bank, { potId }, { accountId }) 
     if (pendingPayment) throw new Refusal('pot_has_pending_payment');
 
     await stopSavingInto(transaction, accountId, potId);
+    await stopMovesInto(transaction, accountId, potId);
     await transaction
       .updateTable('pots')
       .set({ archivedAt: bank.clock.now() })

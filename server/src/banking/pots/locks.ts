@@ -5,6 +5,7 @@ import { keyOfRequest } from '../../ledger/idempotency.ts';
 import { fromBankTime } from '../../platform/calendar.ts';
 import { after, HOUR_MS, today } from '../../platform/clock.ts';
 import { findPot, livePots, withPots } from '../accounts/live-pots.ts';
+import { refuseWhilePayingBills } from '../bills/bills.ts';
 import { keepCardFrom } from './card-link.ts';
 
 export const lockPot: Handler<'lockPot'> = (bank, { potId, until }, { accountId }) =>
@@ -17,6 +18,7 @@ export const lockPot: Handler<'lockPot'> = (bank, { potId, until }, { accountId 
     if (pot.lock && opensAt < new Date(pot.lock.opensAt)) throw new Refusal('pot_locked');
 
     await keepCardFrom(bank, transaction, { accountId, pots, potId, opensAt });
+    await refuseWhilePayingBills(transaction, { accountId, potId, opensAt });
     await transaction
       .updateTable('pots')
       .set({ lockedUntil: until, opensAt })

@@ -2,6 +2,7 @@ import { Refusal, type Overview } from '@pots/contract';
 import type { Handler } from '../../bank/handler.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { findPot, withPots } from '../accounts/live-pots.ts';
+import { checkAgain } from '../forecast/ask-for-check.ts';
 
 type Choices = Pick<Overview, 'roundUpPotId' | 'incomeSplit'>;
 
@@ -18,6 +19,8 @@ export const setIncomeSplit: Handler<'setIncomeSplit'> = (bank, { split }, { acc
     if (sharingPots?.some(({ isMain }) => isMain)) throw new Refusal('same_pot');
 
     await choose(transaction, accountId, { incomeSplit: split });
+    await checkAgain(transaction, accountId, bank.clock.now());
+
     return {};
   });
 

@@ -101,7 +101,11 @@ export function centsOf({ currency, value }: IdealAmount): number | undefined {
   return currency === 'EUR' && amount.ok ? amount.value : undefined;
 }
 
-async function saveProgress({ db }: Bank, { id }: TopupRow, progress: Progress): Promise<TopupRow> {
+async function saveProgress(
+  { db, announcer }: Bank,
+  { id, accountId, status }: TopupRow,
+  progress: Progress,
+): Promise<TopupRow> {
   // A slower check that still saw "open" must not undo a credit.
   await db
     .updateTable('topups')
@@ -110,7 +114,14 @@ async function saveProgress({ db }: Bank, { id }: TopupRow, progress: Progress):
     .where('status', 'not in', SETTLED_STATUSES)
     .execute();
 
-  return db.selectFrom('topups').selectAll().where('id', '=', id).executeTakeFirstOrThrow();
+  const saved = await db
+    .selectFrom('topups')
+    .selectAll()
+    .where('id', '=', id)
+    .executeTakeFirstOrThrow();
+  if (saved.status !== status) announcer.announce([accountId]);
+
+  return saved;
 }
 
 /**

@@ -1,5 +1,7 @@
 import type { Feature } from '../../bank/feature.ts';
 import { clearingCallback } from './clearing-callback.ts';
+import { paymentFailed, paymentReturned } from './messages/money-back.ts';
+import { moneyIn } from './messages/money-in.ts';
 import { RETURN_TRANSFERS, returnDueTransfers } from './returns.ts';
 import {
   DELIVER_TRANSFERS,
@@ -17,4 +19,5 @@ export const transfersFeature = {
     [DELIVER_TRANSFERS]: deliverDueTransfers,
     [RETURN_TRANSFERS]: returnDueTransfers,
   },
+  messages: [moneyIn, paymentFailed, paymentReturned],
 } satisfies Feature;

@@ -1,3 +1,5 @@
+import { Refusal } from '@pots/contract';
+import type { Bank } from '../../bank/bank.ts';
 import type { Worker } from '../../bank/feature.ts';
 import { bankKeyOf } from '../../ledger/idempotency.ts';
 import { bookConclusion } from '../../payments/booking.ts';
@@ -6,10 +8,20 @@ import { failPayment, settlePayment } from '../../payments/life-cycle.ts';
 import { callProvider } from '../../providers/call-provider.ts';
 import type { Clearing, OutgoingTransfer } from '../../providers/clearing.ts';
 import { creditPayee } from './credit-payee.ts';
+import { isOurIban } from './our-ibans.ts';
 import { failureReasonOf } from './reason-codes.ts';
 
 export const SEND_TRANSFERS = 'send-transfers';
 export const DELIVER_TRANSFERS = 'deliver-transfers';
+
+export function taskForTransferTo(bank: Bank, iban: string): string {
+  return isOurIban(bank, iban) ? DELIVER_TRANSFERS : SEND_TRANSFERS;
+}
+
+export function refuseUnlessReachable(bank: Bank, iban: string): void {
+  if (!isOurIban(bank, iban) && !bank.providers.clearing)
+    throw new Refusal('transfers_unavailable');
+}
 
 /** Hands pending transfers to clearing, and again for as long as their outcome stays out. */
 export async function sendDueTransfers(worker: Worker): Promise<void> {

@@ -1,16 +1,13 @@
-import { Refusal } from '@pots/contract';
 import type { Handler } from '../../bank/handler.ts';
 import { bookPayment } from '../../payments/booking.ts';
 import { unlessRecovered } from '../../payments/lost-payments.ts';
 import { holdTransfer } from './operations/hold-transfer.ts';
-import { isOurIban } from './our-ibans.ts';
-import { DELIVER_TRANSFERS, SEND_TRANSFERS } from './send-transfers.ts';
+import { refuseUnlessReachable, taskForTransferTo } from './send-transfers.ts';
 
 export const transfer: Handler<'transfer'> = async (bank, input, { accountId, newUntil }) => {
-  const staysWithUs = isOurIban(bank, input.iban);
-  if (!staysWithUs && !bank.providers.clearing) throw new Refusal('transfers_unavailable');
+  refuseUnlessReachable(bank, input.iban);
 
-  const task = staysWithUs ? DELIVER_TRANSFERS : SEND_TRANSFERS;
+  const task = taskForTransferTo(bank, input.iban);
   const hold = holdTransfer(input, { task, phoneNewUntil: newUntil });
   const asked = {
     idempotencyKey: input.idempotencyKey,

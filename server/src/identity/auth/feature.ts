@@ -8,6 +8,7 @@ import {
   setInstallationKey,
   setPasscodeKey,
 } from './keys.ts';
+import { messages } from './messages.ts';
 import { logOut, refresh } from './refresh-tokens.ts';
 import { confirmCode, logIn, register } from './sign-in.ts';
 
@@ -26,4 +27,5 @@ export const authFeature = {
     setInstallationKey,
   },
   tasks: { 'forget-expired-sign-ins': forgetExpiredSignIns },
+  messages,
 } satisfies Feature;

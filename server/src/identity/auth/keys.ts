@@ -1,11 +1,13 @@
 import { Refusal } from '@pots/contract';
 import type { Handler } from '../../bank/handler.ts';
+import { news } from '../../bank/messages/message-type.ts';
+import { tell } from '../../bank/messages/tell.ts';
 import { changeOnce } from '../../ledger/change-once.ts';
 import { keyOfRequest } from '../../ledger/idempotency.ts';
 import type { Database } from '../../platform/database/database.ts';
-import { queueMail } from '../../platform/mail/outbox.ts';
-import { passcodeChangedNotice } from './notices.ts';
+import { biometricsChanged, passcodeChanged } from './messages.ts';
 import { withPhoneOf } from './refresh-tokens.ts';
+import { tellLogin } from './security-news.ts';
 
 /** Takes the refresh token too, so that a leaked access token cannot give itself a passcode. */
 export const setPasscodeKey: Handler<'setPasscodeKey'> = (
@@ -32,17 +34,19 @@ export const changePasscodeKey: Handler<'changePasscodeKey'> = async (bank, inpu
     if (keys.passcodeKey === keys.previousPasscodeKey) throw new Refusal('passcode_unchanged');
 
     await setKeys(transaction, caller.phoneId, keys);
-    await queueMail(bank, transaction, caller.authUid, passcodeChangedNotice);
+    await tell(bank, transaction, caller.accountId, news(passcodeChanged, {}));
   });
 
   return {};
 };
 
-export const setBiometricKey: Handler<'setBiometricKey'> = async ({ db }, input, caller) => {
+export const setBiometricKey: Handler<'setBiometricKey'> = async (bank, input, caller) => {
   const key = keyOfRequest('setBiometricKey', input);
-  await changeOnce(db, caller.accountId, key, (transaction) =>
-    setKeys(transaction, caller.phoneId, { biometricKey: input.publicKey }),
-  );
+
+  await changeOnce(bank.db, caller.accountId, key, async (transaction) => {
+    await setKeys(transaction, caller.phoneId, { biometricKey: input.publicKey });
+    await tell(bank, transaction, caller.accountId, news(biometricsChanged, { isOn: true }));
+  });
 
   return {};
 };
@@ -71,16 +75,29 @@ export const setInstallationKey: Handler<'setInstallationKey'> = async ({ db }, 
   return {};
 };
 
-export const removeBiometricKey: Handler<'removeBiometricKey'> = async ({ db }, _input, caller) => {
-  await setKeys(db, caller.phoneId, { biometricKey: null });
+export const removeBiometricKey: Handler<'removeBiometricKey'> = (
+  bank,
+  _input,
+  { authUid, phoneId },
+) =>
+  bank.db.transaction().execute(async (transaction) => {
+    const hadKey = await transaction
+      .updateTable('phones')
+      .set({ biometricKey: null })
+      .where('id', '=', phoneId)
+      .where('biometricKey', 'is not', null)
+      .returning('id')
+      .executeTakeFirst();
+    if (hadKey)
+      await tellLogin(bank, transaction, authUid, news(biometricsChanged, { isOn: false }));
 
-  return {};
-};
+    return {};
+  });
 
 async function setKeys(
   db: Database,
   phoneId: string,
-  keys: { passcodeKey?: string; previousPasscodeKey?: string | null; biometricKey?: string | null },
+  keys: { passcodeKey?: string; previousPasscodeKey?: string | null; biometricKey?: string },
 ): Promise<void> {
   await db.updateTable('phones').set(keys).where('id', '=', phoneId).execute();
 }

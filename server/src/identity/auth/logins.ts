@@ -1,11 +1,13 @@
 import { Refusal } from '@pots/contract';
 import type { Selectable } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
+import { emailOf, news } from '../../bank/messages/message-type.ts';
 import type { Database } from '../../platform/database/database.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import type { LoginChange, LoginVersion } from '../../platform/database/tables/sign-in.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
-import { emailChangedNotice, passwordChangedNotice } from './notices.ts';
+import { emailChanged, passwordChanged } from './messages.ts';
+import { tellLogin } from './security-news.ts';
 
 export type Login = Selectable<Tables['logins']>;
 
@@ -44,11 +46,12 @@ export async function changeLogin(
   authUid: string,
   change: LoginChange,
 ): Promise<void> {
-  const notice = 'email' in change ? emailChangedNotice(change.email) : passwordChangedNotice;
+  const told =
+    'email' in change ? news(emailChanged, { email: change.email }) : news(passwordChanged, {});
 
   if ('email' in change) {
     if (await findLogin(transaction, change.email)) throw new Refusal('email_taken');
-    await queueMail(bank, transaction, authUid, notice);
+    await queueMail(bank, transaction, authUid, emailOf(told));
   }
 
   await transaction
@@ -56,5 +59,5 @@ export async function changeLogin(
     .set((column) => ({ passwordChangeHash: null, ...change, version: column('version', '+', 1) }))
     .where('id', '=', authUid)
     .execute();
-  await queueMail(bank, transaction, authUid, notice);
+  await tellLogin(bank, transaction, authUid, told);
 }

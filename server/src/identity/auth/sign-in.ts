@@ -2,17 +2,18 @@ import { randomUUIDv7 as newId } from 'node:crypto';
 import { Refusal } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
 import type { Handler } from '../../bank/handler.ts';
+import { news } from '../../bank/messages/message-type.ts';
 import type { Database } from '../../platform/database/database.ts';
 import type { ChallengeIntent } from '../../platform/database/tables/sign-in.ts';
-import { queueMail } from '../../platform/mail/outbox.ts';
 import { codeRequestCharges, countAttempt } from '../attempts/attempts.ts';
 import { askForCode } from './ask-for-code.ts';
 import { actOnCode, type Challenge } from './challenges.ts';
 import { provenKey, recogniseVisitor } from './installations.ts';
 import { findLogin, lockLogin, loginVersionOf } from './logins.ts';
-import { knownPhoneNotice, newPhoneNotice } from './notices.ts';
+import { knownPhone, newPhone } from './messages.ts';
 import { checkCredentials, hashNewPassword } from './passwords.ts';
 import { issueFirstTokens, signInPhone } from './phones.ts';
+import { tellLogin } from './security-news.ts';
 
 export const register: Handler<'register'> = (bank, input, visitor) =>
   askForCode(bank, 'register', input, async () => {
@@ -56,8 +57,8 @@ export const confirmCode: Handler<'confirmCode'> = async (
     const { phoneId, isKnown } = await signInPhone(bank, transaction, { authUid, name, publicKey });
 
     if (challenge.intent.purpose === 'log_in') {
-      const notice = isKnown ? knownPhoneNotice(name) : newPhoneNotice(name);
-      await queueMail(bank, transaction, authUid, notice);
+      const told = isKnown ? news(knownPhone, { name }) : news(newPhone, { name, phoneId });
+      await tellLogin(bank, transaction, authUid, told);
     }
 
     return { phoneId };

@@ -1,7 +1,10 @@
 import type { Bank } from '../../bank/bank.ts';
-import type { Database } from '../../platform/database/database.ts';
-import { queueMail } from '../../platform/mail/outbox.ts';
-import { signedOutNotice, type SignOutCause } from './notices.ts';
+import { news } from '../../bank/messages/message-type.ts';
+import { connectionOf, type Database } from '../../platform/database/database.ts';
+import { announceOnCommit } from '../../platform/live/announcements.ts';
+import { findAccountId } from './callers.ts';
+import { phoneSignedOut, type SignOutCause } from './messages.ts';
+import { tellLogin } from './security-news.ts';
 
 // The rest wait for the next sweep. They cannot refresh in the meantime.
 const UNUSED_PHONES_PER_SWEEP = 1000;
@@ -11,12 +14,12 @@ type WhichPhones = ({ id: string } | { installationId: string } | { authUid: str
 };
 
 /** Ends these sessions, and returns those that were live. Their installations stay known. */
-export function revokePhones(
+export async function revokePhones(
   { clock }: Bank,
   db: Database,
   { exceptId, ...which }: WhichPhones,
 ): Promise<{ authUid: string; name: string | null }[]> {
-  return db
+  const revoked = await db
     .with('revoked', (query) =>
       query
         .updateTable('phones')
@@ -34,6 +37,12 @@ export function revokePhones(
     .selectFrom('revoked')
     .select(['authUid', 'name'])
     .execute();
+
+  // An app that is open on one of them then asks for news, and is refused.
+  const accountId = revoked[0] && (await findAccountId(db, revoked[0].authUid));
+  if (accountId) await announceOnCommit(connectionOf(db), [accountId]);
+
+  return revoked;
 }
 
 /**
@@ -66,7 +75,7 @@ export async function removePhones(
 export function signOutByBank(bank: Bank, id: string, cause: SignOutCause): Promise<void> {
   return bank.db.transaction().execute(async (transaction) => {
     for (const { authUid, name } of await revokePhones(bank, transaction, { id })) {
-      await queueMail(bank, transaction, authUid, signedOutNotice(name, cause));
+      await tellLogin(bank, transaction, authUid, news(phoneSignedOut, { name, cause }));
     }
   });
 }

@@ -12,7 +12,7 @@ export const registerDevice: Handler<'registerDevice'> = (
       .selectFrom('customers')
       .select('id')
       .where('authUid', '=', authUid);
-    const owner = { customerId, phoneId, platform };
+    const owner = { customerId, accountId, phoneId, platform };
 
     await transaction
       .deleteFrom('deviceTokens')

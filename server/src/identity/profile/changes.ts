@@ -1,11 +1,9 @@
-import { formatPhone } from '@pots/contract';
 import type { Handler } from '../../bank/handler.ts';
+import { news } from '../../bank/messages/message-type.ts';
+import { tell } from '../../bank/messages/tell.ts';
 import { changeOnce } from '../../ledger/change-once.ts';
 import { keyOfRequest } from '../../ledger/idempotency.ts';
-import type { PersonalDetails } from '../../platform/database/tables/customers.ts';
-import { localisedEmail, type LocalisedEmail } from '../../platform/mail/localised-email.ts';
-import { queueMail } from '../../platform/mail/outbox.ts';
-import { IF_NOT_YOU } from '../auth/notices.ts';
+import { contactChanged } from './messages.ts';
 import { readProfile } from './profile.ts';
 
 export const changeContact: Handler<'changeContact'> = async (
@@ -25,7 +23,7 @@ export const changeContact: Handler<'changeContact'> = async (
         .set(contact)
         .where('authUid', '=', authUid)
         .execute();
-      await queueMail(bank, transaction, authUid, contactChangedEmail(contact));
+      await tell(bank, transaction, accountId, news(contactChanged, contact));
     },
   );
 
@@ -37,27 +35,3 @@ export const setLanguage: Handler<'setLanguage'> = async ({ db }, { language }, 
 
   return {};
 };
-
-function contactChangedEmail({
-  street,
-  postcode,
-  city,
-  phone,
-}: Pick<PersonalDetails, 'street' | 'postcode' | 'city' | 'phone'>): LocalisedEmail {
-  const details = `${street}\n${postcode} ${city}\n${formatPhone(phone)}`;
-
-  return localisedEmail({
-    en: [
-      'Your details at Pots have changed',
-      'Your address and phone number are now:',
-      details,
-      IF_NOT_YOU.en,
-    ],
-    nl: [
-      'Je gegevens bij Pots zijn gewijzigd',
-      'Je adres en telefoonnummer zijn nu:',
-      details,
-      IF_NOT_YOU.nl,
-    ],
-  });
-}

@@ -2,12 +2,13 @@ import { randomUUIDv7 as newId } from 'node:crypto';
 import { Refusal } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
 import type { Handler } from '../../bank/handler.ts';
+import { news } from '../../bank/messages/message-type.ts';
 import { before, HOUR_MS } from '../../platform/clock.ts';
-import { queueMail } from '../../platform/mail/outbox.ts';
 import { hashToken } from '../auth/random-token.ts';
+import { tellLogin } from '../auth/security-news.ts';
 import { sealPhoto } from '../onboarding/photo-seal.ts';
 import { toCleanJpeg } from '../onboarding/photos.ts';
-import { recoveryAskedEmail } from './emails.ts';
+import { recoveryAsked } from './messages.ts';
 
 /** One that waits for its selfie, or has only just got it: that reply may have been lost. */
 export function recoveryOf(
@@ -56,7 +57,7 @@ export const sendRecoverySelfie: Handler<'sendRecoverySelfie'> = async (
       .insertInto('photos')
       .values({ id, authUid, recoveryId, kind: 'selfie', sealedJpeg, uploadedAt: now })
       .execute();
-    await queueMail(bank, transaction, authUid, recoveryAskedEmail);
+    await tellLogin(bank, transaction, authUid, news(recoveryAsked, { recoveryId }));
   });
 
   return {};

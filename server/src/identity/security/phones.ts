@@ -1,7 +1,10 @@
 import { limits, Refusal } from '@pots/contract';
 import type { Handler } from '../../bank/handler.ts';
+import { news } from '../../bank/messages/message-type.ts';
 import { ifAhead } from '../../platform/clock.ts';
 import { lockLoginOf } from '../auth/logins.ts';
+import { phoneRemoved } from '../auth/messages.ts';
+import { tellLogin } from '../auth/security-news.ts';
 import { revokePhones } from '../auth/sign-out.ts';
 
 export const listPhones: Handler<'listPhones'> = async ({ db, clock }, _input, caller) => {
@@ -39,7 +42,9 @@ export const signOutPhone: Handler<'signOutPhone'> = (bank, { phoneId: id }, { a
 
     if (installationId) {
       // Not by the session's id: it may have logged in again since its owner saw the list.
-      await revokePhones(bank, transaction, { installationId });
+      for (const { name } of await revokePhones(bank, transaction, { installationId })) {
+        await tellLogin(bank, transaction, authUid, news(phoneRemoved, { name }));
+      }
       await transaction.deleteFrom('installations').where('id', '=', installationId).execute();
     }
 

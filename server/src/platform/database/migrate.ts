@@ -27,6 +27,9 @@ import { paymentRecords } from './migrations/0021-payment-records.ts';
 import { failingWork } from './migrations/0022-failing-work.ts';
 import { providerRecords } from './migrations/0023-provider-records.ts';
 import { pruning } from './migrations/0024-pruning.ts';
+import { messages } from './migrations/0025-messages.ts';
+import { bills } from './migrations/0026-bills.ts';
+import { forecast } from './migrations/0027-forecast.ts';
 import { requireUnicode } from './require-unicode.ts';
 
 /** Tasks of earlier releases, whose schedules would go on making jobs. */
@@ -66,6 +69,9 @@ const migrations = {
   '0022-failing-work': script(failingWork),
   '0023-provider-records': script(providerRecords),
   '0024-pruning': script(pruning),
+  '0025-messages': script(messages),
+  '0026-bills': script(bills),
+  '0027-forecast': script(forecast),
 };
 
 export function migratorOf(db: Database): Migrator {

@@ -1,5 +1,7 @@
 import { PgBoss, type Db } from 'pg-boss';
 import type { Logger } from 'pino';
+import { SECOND_MS } from '../clock.ts';
+import { coalesce, type Coalesced } from '../coalesce.ts';
 import { openPool } from '../database/database.ts';
 import { describeError } from '../safe-errors.ts';
 
@@ -10,6 +12,8 @@ import { describeError } from '../safe-errors.ts';
 export interface Jobs {
   /** Has the task run soon after `transaction` commits. */
   wake(task: string, transaction: Db): Promise<void>;
+  /** Has the task run soon in this process, without a job. Cheap enough for every payment. */
+  nudge(task: string): void;
   /** Runs tasks when they are woken, and at each sweep. */
   work(run: (task: string) => Promise<void>): Promise<void>;
   /** Aborted once the server is stopping, so that a long task can end early. */
@@ -18,6 +22,11 @@ export interface Jobs {
 }
 
 const EVERY_MINUTE = '* * * * *';
+
+/** However often a task is nudged, short runs of it take at most a fifth of the time. */
+function restAfterNudge(workMs: number): number {
+  return Math.min(Math.max(4 * workMs, 250), 2 * SECOND_MS);
+}
 
 export async function openJobs(
   databaseUrl: string,
@@ -31,6 +40,7 @@ export async function openJobs(
     migrate: false,
   });
   const stopping = new AbortController();
+  const nudged = new Map<string, Coalesced>();
 
   boss.on('error', (err) => log.error({ err }, 'job queue error'));
   await boss.start();
@@ -47,8 +57,16 @@ export async function openJobs(
       await boss.send(task, null, { db: transaction });
     },
 
+    nudge: (task) => nudged.get(task)?.request(),
+
     async work(run) {
       for (const task of taskNames) {
+        // A task notes its own failures, and the sweep is the retry.
+        nudged.set(
+          task,
+          coalesce(() => run(task).catch(() => {}), restAfterNudge),
+        );
+
         // One run answers all the jobs that have piled up.
         await boss.work(task, { batchSize: 1000, pollingIntervalSeconds: 0.5 }, () =>
           run(task).catch(failJob),
@@ -59,6 +77,7 @@ export async function openJobs(
 
     async stop() {
       stopping.abort();
+      await Promise.all([...nudged.values()].map((runs) => runs.stop()));
       await boss.stop().finally(() => pool.end());
     },
   };

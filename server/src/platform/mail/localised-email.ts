@@ -4,7 +4,7 @@ import type { Email } from './mailer.ts';
 /** One e-mail in each language. */
 export type LocalisedEmail = Record<Language, Email>;
 
-type Wording = [subject: string, ...paragraphs: string[]];
+export type Wording = [subject: string, ...paragraphs: string[]];
 
 export function localisedEmail({ en, nl }: Record<Language, Wording>): LocalisedEmail {
   return { en: emailOf(en), nl: emailOf(nl) };

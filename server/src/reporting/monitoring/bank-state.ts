@@ -1,7 +1,13 @@
 import type { Pool } from 'pg';
+import { SEND_PUSHES, SEND_QUIET_PUSHES } from '../../bank/messages/writes.ts';
 import { INFORM_CARD_PROCESSOR } from '../../banking/cards/cards.ts';
 import { EXPIRE_CARD_HOLDS } from '../../banking/cards/operations/release.ts';
+import {
+  PAY_COLLECTIONS,
+  REPORT_COLLECTIONS,
+} from '../../banking/direct-debits/operations/collection.ts';
 import { CONFIRM_IDEAL_PAYMENTS } from '../../banking/ideal/operations/hold-payment.ts';
+import { RUN_SCHEDULES } from '../../banking/schedules/operations/schedule.ts';
 import { RECHECK_TOPUPS } from '../../banking/topups/check-topup.ts';
 import { RETURN_TRANSFERS } from '../../banking/transfers/returns.ts';
 import { DELIVER_TRANSFERS, SEND_TRANSFERS } from '../../banking/transfers/send-transfers.ts';
@@ -22,6 +28,11 @@ const QUEUES = {
   [RETURN_TRANSFERS]: 'incoming_transfers',
   [RECHECK_TOPUPS]: 'topups',
   [INFORM_CARD_PROCESSOR]: 'cards',
+  [RUN_SCHEDULES]: 'schedules',
+  [PAY_COLLECTIONS]: 'collections',
+  [REPORT_COLLECTIONS]: 'collection_reports',
+  [SEND_PUSHES]: 'outgoing_pushes where not can_wait',
+  [SEND_QUIET_PUSHES]: 'outgoing_pushes where can_wait',
   [DELIVER_EVENTS]: 'events',
   [SEND_MAIL]: 'outgoing_mail where topic is null',
   [SEND_BULK_MAIL]: 'outgoing_mail where topic is not null',

@@ -1,6 +1,7 @@
 import type { Feature } from '../../bank/feature.ts';
+import { awaitChange } from './await-change.ts';
 import { overview } from './overview.ts';
 
 export const overviewFeature = {
-  handlers: { overview },
+  handlers: { overview, awaitChange },
 } satisfies Feature;

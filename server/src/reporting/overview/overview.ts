@@ -1,4 +1,6 @@
-import { dayOf, monthOf, Refusal, type Overview } from '@pots/contract';
+import { hash } from 'node:crypto';
+import { dayOf, monthOf, Refusal, type Launch, type Overview } from '@pots/contract';
+import { sql } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
 import type { Handler } from '../../bank/handler.ts';
 import { livePotsByAccount } from '../../banking/accounts/live-pots.ts';
@@ -9,16 +11,27 @@ import { accruedIn } from '../../banking/interest/accrued.ts';
 import { rateOn } from '../../banking/interest/rates.ts';
 import { awaitedTopups } from '../../banking/topups/awaited-topups.ts';
 import { anyOf, batched } from '../../platform/database/batched.ts';
+import { summariseInbox } from '../inbox/inbox.ts';
 
-export const overview: Handler<'overview'> = async (bank, _input, { accountId, newUntil }) => {
-  const found = await readOverview(bank, accountId);
+/** The part that is the same on each phone. */
+export type AccountOverview = Omit<Overview, 'version' | 'inbox' | 'newPhoneLimit'>;
+
+export const overview: Handler<'overview'> = async (bank, _input, caller) => {
+  const { accountId, newUntil } = caller;
+
+  const [found, inbox, newPhoneLimit] = await Promise.all([
+    readOverview(bank, accountId),
+    summariseInbox(bank, caller),
+    newUntil ? readNewPhoneLimit(bank, accountId, newUntil) : undefined,
+  ]);
   if (!found) throw new Refusal('not_found');
-  if (!newUntil) return found;
 
-  return { ...found, newPhoneLimit: await readNewPhoneLimit(bank, accountId, newUntil) };
+  // Derived from the content, so no change to an account has to remember to count it up.
+  const content = { ...found, inbox, newPhoneLimit };
+  return { ...content, version: hash('sha1', JSON.stringify(content), 'base64url') };
 };
 
-// Batched, because every open app polls for it.
+// Batched, because news for everyone makes every open app ask for it.
 export const readOverview = batched(async ({ db, clock }: Bank, accountIds) => {
   const today = dayOf(clock.now());
 
@@ -29,6 +42,7 @@ export const readOverview = batched(async ({ db, clock }: Bank, accountIds) => {
       .select(['roundUpPotId', 'incomeSplit', ...DAILY_LIMIT_COLUMNS])
       .select(accruedIn(monthOf(today)).as('accruedMilliCents'))
       .select(awaitedTopups(clock.now()).as('awaitedTopups'))
+      .select(sql<Launch[]>`array(select feature from launches order by feature)`.as('launched'))
       .where('id', '=', anyOf(accountIds))
       .execute(),
     livePotsByAccount(db, clock, accountIds),
@@ -36,7 +50,7 @@ export const readOverview = batched(async ({ db, clock }: Bank, accountIds) => {
     rateOn(db, today),
   ]);
 
-  const overviews = accounts.map((account): Overview => {
+  const overviews = accounts.map((account): AccountOverview => {
     const pots = potsByAccount.get(account.accountId) ?? [];
     const totalCents = pots.reduce((total, pot) => total + pot.balanceCents, 0);
 
@@ -51,6 +65,7 @@ export const readOverview = batched(async ({ db, clock }: Bank, accountIds) => {
       roundUpPotId: account.roundUpPotId,
       incomeSplit: account.incomeSplit,
       awaitedTopups: account.awaitedTopups ?? undefined,
+      launched: account.launched,
       today,
       totalCents,
       rate,

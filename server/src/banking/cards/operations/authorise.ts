@@ -48,7 +48,7 @@ export function verifyCard(
       const potId = payingPotId(card, context.today);
       return {
         refusal: reason,
-        effects: [recordDecline(account, { ...message, potId, reason }, context)],
+        effects: recordDecline(account, { ...message, potId, reason }, context),
       };
     },
   };
@@ -93,7 +93,7 @@ export function authoriseCardPayment(
         { ...message, amountCents, potId: before.potId, reason },
         context,
       );
-      return { refusal: reason, effects: [decline, saveCardPayment(before)] };
+      return { refusal: reason, effects: [...decline, saveCardPayment(before)] };
     },
   };
 }

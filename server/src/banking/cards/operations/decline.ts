@@ -1,6 +1,11 @@
 import type { Decline, DeclineReason } from '@pots/contract';
 import { potOf, type Account } from '../../../ledger/account.ts';
-import { asEffect, type DecisionContext, type Effect } from '../../../ledger/operation.ts';
+import {
+  asEffect,
+  type DecisionContext,
+  type Effect,
+  type LedgerEvent,
+} from '../../../ledger/operation.ts';
 import { defineInsert } from '../../../platform/database/bulk-write.ts';
 import type { Columns } from '../../../platform/database/columns.ts';
 import type { KeyedCardMessage } from './card-payment.ts';
@@ -22,6 +27,11 @@ const saveDecline = asEffect(
   }),
 );
 
+export interface DeclineEvent extends LedgerEvent {
+  type: 'decline';
+  decline: Omit<Decline, 'potName'>;
+}
+
 /** A decline moves no money, and is kept so that Activity can show it. */
 export function recordDecline(
   account: Account,
@@ -32,17 +42,18 @@ export function recordDecline(
     reason,
   }: KeyedCardMessage & { potId: string; reason: DeclineReason },
   { now, newId }: DecisionContext,
-): Effect {
+): Effect[] {
   const shortCents = Math.max(0, amountCents - (potOf(account, potId)?.balanceCents ?? 0));
-
-  return saveDecline({
+  const decline = {
     id: newId(),
-    accountId: account.id,
     potId,
     merchantName,
     amountCents,
     reason,
     shortCents,
     createdAt: now,
-  });
+  };
+  const event: DeclineEvent = { type: 'decline', decline };
+
+  return [saveDecline({ ...decline, accountId: account.id }), { type: 'event', event }];
 }

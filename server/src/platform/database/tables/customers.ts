@@ -9,13 +9,6 @@ export interface CustomerTables {
     kycState: KycState | 'voided';
     createdAt: Date;
   };
-  deviceTokens: {
-    id: string;
-    customerId: string;
-    phoneId: string;
-    token: string;
-    platform: 'ios' | 'android';
-  };
   identitySubmissions: {
     id: string;
     customerId: string;

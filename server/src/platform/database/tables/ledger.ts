@@ -22,6 +22,9 @@ export interface LedgerTables {
     lastBookingDay: Day | null;
     spentDay: Day | null;
     spentCents: Generated<number>;
+    collectedDay: Day | null;
+    collectedCents: Generated<number>;
+    requiresCreditorApproval: Generated<boolean>;
     owedCents: Generated<number>;
     owedSince: Day | null;
     newPhoneCents: Generated<number>;
@@ -48,6 +51,7 @@ export interface LedgerTables {
     lockedUntil: Day | null;
     opensAt: Date | null;
     balanceCents: Generated<number>;
+    neededCents: number | null;
     isMain: boolean;
     sortOrder: number;
     createdAt: Date;
@@ -82,7 +86,16 @@ export interface LedgerTables {
     repaidCents: number;
     requestId: string | null;
     interestMonth: Day | null;
+    scheduleId: string | null;
     searchKey: GeneratedAlways<string | null>;
+  };
+  paymentReturns: {
+    id: string;
+    accountId: string;
+    paymentId: string;
+    potId: string;
+    createdAt: Date;
+    position: Generated<number>;
   };
   events: DueWork<Date> & {
     id: Generated<number>;

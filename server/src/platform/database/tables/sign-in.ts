@@ -1,4 +1,4 @@
-import type { Language } from '@pots/contract';
+import type { Language, PushTopic } from '@pots/contract';
 import type { Generated } from 'kysely';
 
 export interface SignInTables {
@@ -72,6 +72,8 @@ export interface SignInTables {
     expiresAt: Date;
     newUntil: Date | null;
     revokedAt: Date | null;
+    mutedTopics: Generated<PushTopic[]>;
+    showsAmounts: Generated<boolean>;
   };
   refreshTokens: {
     hash: string;

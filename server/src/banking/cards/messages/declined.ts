@@ -1,0 +1,115 @@
+import type { DeclineReason, Localised } from '@pots/contract';
+import { sql } from 'kysely';
+import type { Action, MessageType } from '../../../bank/messages/message-type.ts';
+import { named, type NamedPot } from '../../../bank/messages/phrases.ts';
+import { potOf } from '../../../ledger/account.ts';
+import { DAY_MS } from '../../../platform/clock.ts';
+import { moveAction } from '../../accounts/move-action.ts';
+import type { DeclineEvent } from '../operations/decline.ts';
+
+interface Declined {
+  name: string | null;
+  amountCents: number;
+  reason: DeclineReason;
+  shortCents: number;
+  /** Null where it has been deleted. */
+  pot: NamedPot | null;
+}
+
+const WHY: Record<DeclineReason, Localised> = {
+  card_not_activated: {
+    en: 'Your card is not activated yet.',
+    nl: 'Je pas is nog niet geactiveerd.',
+  },
+  card_frozen: { en: 'Your card was frozen.', nl: 'Je pas was bevroren.' },
+  card_blocked: { en: 'That card is blocked.', nl: 'Die pas is geblokkeerd.' },
+  account_blocked: { en: 'Your account was blocked.', nl: 'Je rekening was geblokkeerd.' },
+  account_closed: { en: 'Your account is closed.', nl: 'Je rekening is opgeheven.' },
+  pot_locked: { en: 'Its pot was locked.', nl: 'Het potje zat op slot.' },
+  insufficient_funds: { en: 'Its pot has been deleted.', nl: 'Het potje is verwijderd.' },
+  amount_owed: {
+    en: 'You first have to repay what you owe.',
+    nl: 'Je moet eerst aflossen wat er openstaat.',
+  },
+  daily_limit_exceeded: { en: 'It was over your daily limit.', nl: 'Het was boven je daglimiet.' },
+};
+
+const SEE_CARD = {
+  label: { en: 'Go to your card', nl: 'Ga naar je pas' },
+  opens: { screen: 'card' },
+} as const;
+const MENDS: Partial<Record<DeclineReason, Action>> = {
+  card_not_activated: SEE_CARD,
+  card_frozen: SEE_CARD,
+  daily_limit_exceeded: {
+    label: { en: 'See your daily limit', nl: 'Bekijk je daglimiet' },
+    opens: { screen: 'daily_limit' },
+  },
+};
+
+/** What the pot still lacks, or 0 for another cause. A later try at that shop takes its place. */
+const stillInTheWay = sql<number | null>`(
+  select case facts ->> 'reason'
+    when 'insufficient_funds' then (
+      select nullif(greatest(0, (facts ->> 'amountCents')::bigint - balance_cents), 0) from pots
+      where pots.id = (facts -> 'pot' ->> 'id')::uuid and archived_at is null)
+    when 'daily_limit_exceeded' then (
+      select 0 from accounts where accounts.id = messages.account_id
+        and (raised_limit_at is null or raised_limit_at < messages.created_at))
+    else (
+      select 0 from cards
+      where cards.account_id = messages.account_id and state in ('ordered', 'frozen') limit 1)
+    end
+  where not exists (
+    select from messages as later
+    where later.account_id = messages.account_id and later.position > messages.position
+      and later.kind = messages.kind and later.facts -> 'name' = messages.facts -> 'name')
+  and not exists (
+    select from payments
+    where payments.account_id = messages.account_id and payments.kind = 'card_payment'
+      and payments.created_at >= messages.created_at
+      and payments.position > (select position from card_declines where id = (facts ->> 'declineId')::uuid)
+      and counterparty_name is not distinct from facts ->> 'name'))`;
+
+export const cardDeclined: MessageType<Declined & { declineId: string }, number> = {
+  kind: 'card_declined',
+  topic: 'problems',
+  discreetTitle: { en: 'Your card was declined', nl: 'Je pas is geweigerd' },
+  en: ({ name, amountCents, reason, shortCents, pot }, say) => [
+    `${amountCents > 0 ? say.money(amountCents) : 'Card'} declined${name ? ` at ${name}` : ''}`,
+    reason === 'insufficient_funds' && pot
+      ? `${say.pot(pot)} was ${say.money(shortCents)} short.`
+      : WHY[reason].en,
+  ],
+  nl: ({ name, amountCents, reason, shortCents, pot }, say) => [
+    `${amountCents > 0 ? say.money(amountCents) : 'Pas'} geweigerd${name ? ` bij ${name}` : ''}`,
+    reason === 'insufficient_funds' && pot
+      ? `${say.pot(pot)} kwam ${say.money(shortCents)} tekort.`
+      : WHY[reason].nl,
+  ],
+  opens: ({ reason, pot }) =>
+    pot && !reason.startsWith('card_') ? { screen: 'pot', potId: pot.id } : { screen: 'card' },
+
+  need: {
+    lastsMs: ({ reason }) => (reason === 'insufficient_funds' || reason in MENDS ? DAY_MS : 0),
+    find: stillInTheWay,
+    action: ({ reason, pot }, shortCents) =>
+      pot && shortCents > 0 ? moveAction(pot.id, shortCents) : MENDS[reason],
+  },
+
+  from: ({ events, after }) =>
+    events
+      .filter((event): event is DeclineEvent => event.type === 'decline')
+      .map(({ decline: { id, potId, merchantName, amountCents, reason, shortCents } }) => {
+        const pot = potOf(after, potId);
+
+        return {
+          declineId: id,
+          name: merchantName,
+          amountCents,
+          reason,
+          shortCents,
+          pot: pot ? named(pot) : null,
+        };
+      }),
+};

@@ -1,0 +1,118 @@
+import { addDays, type Day, type PaymentObstacle } from '@pots/contract';
+import { potOf, type Account } from '../../../ledger/account.ts';
+import { bankKeyOf, paymentIdOf } from '../../../ledger/idempotency.ts';
+import type { DecisionContext, Effect } from '../../../ledger/operation.ts';
+import { billEffects, nextTry } from '../../../payments/bills.ts';
+import { obstacleInPot, obstacleTo } from '../../../payments/checks.ts';
+import { readCounters, type AccountCounters } from '../../../payments/counters.ts';
+import { holdPayment } from '../../../payments/life-cycle.ts';
+import { moveBetweenPots } from '../../../payments/moves.ts';
+import type { Payment, PaymentDecision, PaymentOperation } from '../../../payments/payment.ts';
+import { readPayment } from '../../../payments/store.ts';
+import { instantOn } from '../../../platform/calendar.ts';
+import {
+  billOf,
+  continuedFrom,
+  isActive,
+  readSchedule,
+  saveSchedule,
+  type ActiveSchedule,
+  type StoredSchedule,
+} from './schedule.ts';
+
+interface Found {
+  schedule: StoredSchedule | null;
+  counters: AccountCounters;
+  /** That day's payment, where a restore lost it and clearing's records brought it back. */
+  recovered: Payment | null;
+}
+
+interface Occurrence {
+  id: string;
+  accountId: string;
+  day: Day;
+  /** The task that sees a transfer to this IBAN through. */
+  taskFor: (iban: string) => string;
+}
+
+/** Pays one day of a schedule, or has it wait, or gives it up. It does nothing once that day is dealt with. */
+export function runSchedule({ id, accountId, day, taskFor }: Occurrence): PaymentOperation<Found> {
+  const idempotencyKey = bankKeyOf('schedule', `${id} ${day}`).key;
+  const paymentId = paymentIdOf(accountId, idempotencyKey);
+
+  function pay(
+    account: Account,
+    { potId, toPotId, amountCents, payeeName, iban, description, reference }: ActiveSchedule,
+    counters: AccountCounters,
+    context: DecisionContext,
+  ): PaymentDecision | PaymentObstacle {
+    const facts = { id: paymentId, idempotencyKey, scheduleId: id };
+    const pot = potOf(account, potId);
+    if (!pot) return 'insufficient_funds';
+
+    if (toPotId) {
+      const move = { fromPotId: potId, toPotId, amountCents };
+      return (
+        obstacleInPot(pot, amountCents, context) ??
+        moveBetweenPots(account, move, { ...facts, kind: 'move' }, context)
+      );
+    }
+
+    const outgoing = { account, counters, pot, amountCents };
+    const payee = { counterpartyName: payeeName, counterpartyIban: iban, description, reference };
+    const followUp = { task: taskFor(iban ?? ''), dueAt: context.now };
+
+    return (
+      obstacleTo(outgoing, context) ??
+      holdPayment(
+        outgoing,
+        { facts: { ...facts, ...payee, kind: 'transfer_out' }, followUp },
+        context,
+      )
+    );
+  }
+
+  return {
+    reads: {
+      schedule: readSchedule({ id }),
+      counters: readCounters,
+      recovered: readPayment({ id: paymentId }),
+    },
+
+    decide(account, { schedule, counters, recovered }, context) {
+      if (!schedule || !isActive(schedule) || schedule.nextDay !== day) return {};
+
+      const result = recovered ? {} : pay(account, schedule, counters, context);
+      if (typeof result === 'string') return { effects: waitOrGiveUp(schedule, result, context) };
+      if (result.refusal) return result;
+
+      const effects = [
+        ...(result.effects ?? []),
+        saveSchedule(continuedFrom({ ...schedule, lastPaidDay: day }, day)),
+        ...billEffects({
+          type: 'bill_paid',
+          bill: billOf(schedule),
+          wasWaiting: schedule.obstacle !== null,
+        }),
+      ];
+      return { payment: result.payment, effects };
+    },
+  };
+}
+
+function waitOrGiveUp(
+  schedule: ActiveSchedule,
+  obstacle: PaymentObstacle,
+  context: DecisionContext,
+): Effect[] {
+  const bill = billOf(schedule);
+  const dueAt = nextTry(instantOn(addDays(bill.lastDay, 1), '00:00'), context);
+
+  if (!dueAt) {
+    const rest = continuedFrom(schedule, addDays(bill.day, 1));
+    return [saveSchedule(rest), ...billEffects({ type: 'bill_unpaid', bill, obstacle })];
+  }
+
+  const news = schedule.obstacle ? [] : billEffects({ type: 'bill_waiting', bill, obstacle });
+  return [saveSchedule({ ...schedule, obstacle, dueAt }), ...news];
+}

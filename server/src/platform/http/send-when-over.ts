@@ -1,0 +1,41 @@
+import { HEARTBEAT_MS } from '@pots/contract';
+import type { FastifyReply } from 'fastify';
+import { Readable } from 'node:stream';
+
+/** Something that an answer waits for. */
+export interface Wait {
+  over: Promise<void>;
+  /** Called once, when the answer has ended or its reader has left. */
+  release(): void;
+}
+
+/**
+ * Starts an empty JSON answer now, which frees the request's place, and ends it when the wait is
+ * over. JSON may begin with spaces, so those are its heartbeat.
+ */
+export function sendWhenOver(reply: FastifyReply, wait: Wait): FastifyReply {
+  const body = new Readable({ read() {} });
+  const heartbeat = setInterval(() => body.push(' '), HEARTBEAT_MS);
+
+  body.push(' ');
+  body.on('close', () => {
+    clearInterval(heartbeat);
+    wait.release();
+  });
+
+  void wait.over.then(() => {
+    clearInterval(heartbeat);
+    body.push('{}');
+    body.push(null);
+  });
+
+  return (
+    reply
+      .type('application/json')
+      .header('cache-control', 'no-store, no-transform')
+      .header('x-accel-buffering', 'no')
+      // Or a server that is stopping would wait for this connection to fall idle.
+      .header('connection', 'close')
+      .send(body)
+  );
+}
