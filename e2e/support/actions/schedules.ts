@@ -31,7 +31,7 @@ export const schedules = {
     await app.fillTransfer('10');
     await app.tap('Continue');
 
-    return signed(app, () => app.tap('Schedule €10.00'), app.heading('Scheduled'));
+    return signed(app, () => app.tap('Schedule €10.00 monthly'), app.heading('Scheduled'));
   },
 
   async changeScheduledTransfer(stage) {
@@ -106,6 +106,10 @@ export const schedules = {
     await open(stage, 'transfer');
     await app.tap('Stop');
 
-    return { trigger: app.button('Stop for good'), outcome: app.alert('This has ended') };
+    const withoutSheet = app.screen.locator('body').filter({ hasNot: app.sheet() });
+    return {
+      trigger: app.button('Stop for good'),
+      outcome: withoutSheet.getByText('This has ended'),
+    };
   },
 } satisfies Record<string, Journey>;

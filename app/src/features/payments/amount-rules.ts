@@ -1,5 +1,6 @@
 import {
   type Day,
+  dayOf,
   limits,
   type Overview,
   parseAmount,
@@ -59,7 +60,7 @@ export function planCeilings({ state }: Funds, { lock }: Pot, firstDay: Day): Ce
 
   return {
     transfer_limit_exceeded: limits.transferCents,
-    pot_locked: lock && firstDay < lock.until ? 0 : Infinity,
+    pot_locked: lock && firstDay < dayOf(new Date(lock.opensAt)) ? 0 : Infinity,
   };
 }
 

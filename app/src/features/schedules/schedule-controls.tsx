@@ -13,7 +13,10 @@ import { PhoneTooNewNotice } from './plan-notices.tsx';
 import { StopQuestion } from './stop-question.tsx';
 import { isUnderstood, shownTiming, skipAhead } from './timing.ts';
 
-/** Change, skip, pause, resume and stop. Only what makes a transfer go again is signed. */
+/**
+ * Change, skip, pause, resume and stop. Only what makes a transfer go again is signed. It stays for
+ * a schedule that ends, to say so if a tap came too late.
+ */
 export function ScheduleControls({ schedule }: { schedule: Schedule }): ReactNode {
   const { t } = useTranslation('schedules', { keyPrefix: 'control' });
   const today = useToday();
@@ -23,6 +26,7 @@ export function ScheduleControls({ schedule }: { schedule: Schedule }): ReactNod
   const { id: scheduleId, state, toPotId, nextDay, skippedDay } = schedule;
   const isKnown = isUnderstood(schedule);
   const isHeld = state === 'paused' || skipAhead(schedule, today) !== undefined;
+  const canResume = isHeld && isKnown && nextDayOf(schedule, today) !== null;
   // Skipping the last one would end it for good, which is what Stop asks about.
   const skippable = isKnown && !isHeld && nextDay && nextDayOf(schedule, addDays(nextDay, 1));
   const isPhoneTooNew = useNewUntil() !== undefined && !toPotId;
@@ -55,7 +59,7 @@ export function ScheduleControls({ schedule }: { schedule: Schedule }): ReactNod
 
   return (
     <>
-      {isHeld && (
+      {canResume && (
         <Button
           icon="resume"
           label={resumeLabel}
@@ -64,28 +68,30 @@ export function ScheduleControls({ schedule }: { schedule: Schedule }): ReactNod
           isBusy={resume.isPending}
         />
       )}
-      {isHeld && isPhoneTooNew && <PhoneTooNewNotice />}
+      {canResume && isPhoneTooNew && <PhoneTooNewNotice />}
 
-      <Inline wraps gap={8}>
-        {isKnown && <Button {...button} label={t('change')} onPress={openForm} />}
-        {skippable && (
-          <Button
-            {...button}
-            label={t('skip')}
-            onPress={() => skip.mutate(nextDay)}
-            isBusy={skip.isPending}
-          />
-        )}
-        {state === 'active' && (
-          <Button
-            {...button}
-            label={t('pause')}
-            onPress={() => pause.mutate()}
-            isBusy={pause.isPending}
-          />
-        )}
-        <Button {...button} look="danger" label={t('stop')} onPress={() => setIsStopping(true)} />
-      </Inline>
+      {state !== 'ended' && (
+        <Inline wraps gap={8}>
+          {isKnown && <Button {...button} label={t('change')} onPress={openForm} />}
+          {skippable && (
+            <Button
+              {...button}
+              label={t('skip')}
+              onPress={() => skip.mutate(nextDay)}
+              isBusy={skip.isPending}
+            />
+          )}
+          {state === 'active' && (
+            <Button
+              {...button}
+              label={t('pause')}
+              onPress={() => pause.mutate()}
+              isBusy={pause.isPending}
+            />
+          )}
+          <Button {...button} look="danger" label={t('stop')} onPress={() => setIsStopping(true)} />
+        </Inline>
+      )}
       <ErrorNotice error={latest.error} />
 
       {confirmation.sheet}

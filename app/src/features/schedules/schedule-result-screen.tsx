@@ -58,7 +58,7 @@ function Result({ schedule, isChange }: { schedule: Schedule; isChange: boolean 
           {t('payments:amountTo', { amount: money(amountCents), name: recipient(schedule) })}
         </Text>
         <Text colour="muted" isCentred>
-          {[every && `${rhythm(schedule)}.`, !obstacle && outlook()].filter(Boolean).join(' ')}
+          {[every && `${rhythm(schedule)}.`, !obstacle && outlook()].filter(Boolean).join('\n')}
         </Text>
       </Headline>
       <WaitingNotice schedule={schedule} />

@@ -2,7 +2,7 @@ import type { Schedule } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { usePotOrMain } from '../../api/account.ts';
+import { usePotOrMain, useToday } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Badge, type BadgeFace } from '../../ui/badge.tsx';
 import { Row } from '../../ui/row.tsx';
@@ -15,22 +15,23 @@ export function faceOf({ payeeName }: Schedule): BadgeFace {
 
 export function ScheduleRow({ schedule }: { schedule: Schedule }): ReactNode {
   const { t } = useTranslation(['schedules', 'ui']);
-  const { money } = useFormat();
-  const { onDay, recipient } = useWording();
+  const { money, nearDate } = useFormat();
+  const { recipient } = useWording();
   const navigation = useNavigation();
+  const today = useToday();
   const pot = usePotOrMain(schedule.potId);
   const { id, state, toPotId, amountCents, every, nextDay, obstacle } = schedule;
 
   function status(): string {
     if (obstacle) return t('row.waiting');
-    if (nextDay) return t(every ? 'when.next' : 'row.once', { onDay: onDay(nextDay) });
+    if (nextDay) return nextDay === today ? t('when.today') : nearDate(nextDay, today);
 
     return t(state === 'paused' ? 'row.paused' : 'ui:unknownStatus.title');
   }
 
   const details = [
-    t(`every.${every ?? 'once'}`, { defaultValue: t('rhythm.unknown') }),
     status(),
+    t(`every.${every ?? 'once'}`, { defaultValue: t('rhythm.unknown') }).toLowerCase(),
     !toPotId && pot.name,
   ];
 

@@ -1,4 +1,4 @@
-import { formatIban, formatPaymentReference, type Schedule } from '@pots/contract';
+import { formatIban, formatPaymentReference, nextDayOf, type Schedule } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAccount, usePotOrMain, useToday } from '../../api/account.ts';
@@ -43,7 +43,7 @@ function Details({ schedule }: { schedule: Schedule }): ReactNode {
         caption={t('to', { name: recipient(schedule) })}
       />
       <StateNotice schedule={schedule} />
-      {!hasEnded && <ScheduleControls schedule={schedule} />}
+      <ScheduleControls schedule={schedule} />
       <PlanCard
         timing={schedule}
         from={isUnderstood(schedule) ? schedule.nextDay : null}
@@ -76,7 +76,9 @@ function StateNotice({ schedule }: { schedule: Schedule }): ReactNode {
     );
   }
   if (state === 'paused') {
-    return <Notice icon="pause" title={t('paused.title')} text={t('paused.text')} />;
+    const text = t(nextDayOf(schedule, today) ? 'paused.text' : 'paused.noDayLeft');
+
+    return <Notice icon="pause" title={t('paused.title')} text={text} />;
   }
   if (skipped && nextDay) {
     return (

@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { useIsOffline } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Button } from '../../ui/button.tsx';
-import { ErrorNotice } from '../../ui/notice.tsx';
+import { ErrorNotice, faultOf } from '../../ui/notice.tsx';
 import { Sheet } from '../../ui/sheet.tsx';
 import { Text } from '../../ui/text.tsx';
 import { useScheduleChange } from './api.ts';
@@ -23,7 +23,8 @@ export function StopQuestion({ schedule, onClose }: Props): ReactNode {
   const stop = useScheduleChange(
     schedule,
     (api) => api.stopSchedule({ scheduleId: schedule.id }),
-    () => schedule.state === 'ended',
+    // That it has ended proves nothing: its last payment may have gone instead.
+    () => false,
   );
 
   return (
@@ -31,7 +32,10 @@ export function StopQuestion({ schedule, onClose }: Props): ReactNode {
       <Text colour="muted" isCentred>
         {t('text', { amount: money(schedule.amountCents), name: recipient(schedule) })}
       </Text>
-      <ErrorNotice error={stop.error} />
+      <ErrorNotice
+        error={stop.error}
+        text={faultOf(stop.error) === 'schedule_ended' ? t('tooLate') : undefined}
+      />
       <Button
         look="danger"
         label={t('action')}

@@ -54,8 +54,8 @@ export const en = {
   },
   transfer: {
     title: 'Scheduled transfer',
-    action: 'Schedule {{amount}}',
-    anyway: 'Schedule {{amount}} anyway',
+    action: 'Schedule {{amount}} {{often}}',
+    anyway: 'Schedule {{amount}} {{often}} anyway',
   },
   move: { title: 'Scheduled move', action: 'Schedule move' },
   save: 'Save changes',
@@ -72,12 +72,12 @@ export const en = {
     moves: 'Between your pots',
     empty: 'Nothing is scheduled yet',
     emptyText:
-      'Set up rent or pocket money once, and it is paid on time from the pot you choose. We warn you if that pot will run short.',
+      'Set up the rent once, and it is paid on time from the pot you choose. If that pot will run short, we tell you first.',
     emptyTextForMoves: 'Have money moved to a pot every week or month, and it fills by itself.',
     newTransfer: 'Schedule a transfer',
     newMove: 'Schedule a move',
   },
-  row: { once: '{{onDay}}', waiting: 'waiting', paused: 'paused' },
+  row: { waiting: 'Waiting', paused: 'Paused' },
   waiting: {
     account_blocked: 'Your account is blocked',
     account_closed: 'Your account is closed',
@@ -91,7 +91,11 @@ export const en = {
     mended: 'The money is there, so it goes in a moment',
     move: 'Move {{amount}} from {{pot}}',
   },
-  paused: { title: 'Paused', text: 'Nothing goes until you resume. Missed days are not made up.' },
+  paused: {
+    title: 'Paused',
+    text: 'Nothing goes until you resume. Missed days are not made up.',
+    noDayLeft: 'It has no day left. Change its date, and then you can resume it.',
+  },
   skipped: { title: '{{date}} is skipped', text: 'The next goes {{onDay}}.' },
   ended: { title: 'This has ended', text: 'Nothing more will go.' },
   control: {
@@ -104,7 +108,8 @@ export const en = {
   },
   stop: {
     question: 'Stop this for good?',
-    text: '{{amount}} will no longer go to {{name}}. This cannot be undone.',
+    text: '{{name}} will no longer get {{amount}}. This cannot be undone.',
+    tooLate: 'Its last payment may have gone. Look in Activity.',
     action: 'Stop for good',
     keep: 'Keep it',
   },
@@ -171,8 +176,8 @@ export const nl: Translation<typeof en> = {
   },
   transfer: {
     title: 'Geplande overboeking',
-    action: 'Plan {{amount}} in',
-    anyway: 'Plan {{amount}} toch in',
+    action: 'Plan {{often}} {{amount}}',
+    anyway: 'Plan toch {{often}} {{amount}}',
   },
   move: { title: 'Automatisch verplaatsen', action: 'Inplannen' },
   save: 'Wijziging opslaan',
@@ -189,13 +194,13 @@ export const nl: Translation<typeof en> = {
     moves: 'Tussen je potjes',
     empty: 'Er staat nog niets gepland',
     emptyText:
-      'Stel huur of zakgeld één keer in, en het wordt op tijd betaald uit het potje dat je kiest. We waarschuwen je als dat potje tekort gaat komen.',
+      'Stel de huur één keer in, en die wordt op tijd betaald uit het potje dat je kiest. Dreigt er een tekort, dan hoor je het vooraf.',
     emptyTextForMoves:
       'Laat elke week of maand geld naar een potje gaan, en het vult zich vanzelf.',
     newTransfer: 'Overboeking inplannen',
     newMove: 'Automatisch verplaatsen',
   },
-  row: { once: '{{onDay}}', waiting: 'wacht', paused: 'gepauzeerd' },
+  row: { waiting: 'Wacht', paused: 'Gepauzeerd' },
   waiting: {
     account_blocked: 'Je rekening is geblokkeerd',
     account_closed: 'Je rekening is opgeheven',
@@ -212,9 +217,10 @@ export const nl: Translation<typeof en> = {
   paused: {
     title: 'Gepauzeerd',
     text: 'Er gaat niets tot je het hervat. Gemiste dagen halen we niet in.',
+    noDayLeft: 'Er is geen dag meer over. Wijzig de datum, dan kun je het hervatten.',
   },
   skipped: { title: 'We slaan {{date}} over', text: 'De volgende gaat {{onDay}}.' },
-  ended: { title: 'Dit is gestopt', text: 'Er gaat niets meer.' },
+  ended: { title: 'Dit is afgelopen', text: 'Er gaat niets meer.' },
   control: {
     change: 'Wijzigen',
     skip: 'Sla 1 keer over',
@@ -225,7 +231,8 @@ export const nl: Translation<typeof en> = {
   },
   stop: {
     question: 'Voorgoed stoppen?',
-    text: 'Er gaat dan geen {{amount}} meer naar {{name}}. Dit kun je niet terugdraaien.',
+    text: '{{name}} krijgt dan geen {{amount}} meer. Dit kun je niet terugdraaien.',
+    tooLate: 'De laatste betaling is misschien al gedaan. Kijk in Activiteit.',
     action: 'Voorgoed stoppen',
     keep: 'Laat staan',
   },

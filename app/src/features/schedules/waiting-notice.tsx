@@ -72,7 +72,7 @@ function FillUp({ pot, amountCents, exceptPotId }: FillUpProps): ReactNode {
   const { money } = useFormat();
   const navigation = useNavigation();
   const session = useSession();
-  const button = { look: 'soft', isDisabled: useIsOffline() } as const;
+  const isOffline = useIsOffline();
 
   const pots = useAccount((account) => account.pots);
   const others = pots.filter(({ id }) => id !== pot.id && id !== exceptPotId);
@@ -86,17 +86,19 @@ function FillUp({ pot, amountCents, exceptPotId }: FillUpProps): ReactNode {
   if (!source) {
     const addMoney = (): void => navigation.navigate('AddMoney');
 
-    return <Button {...button} icon="add" label={t('topups:addMoney')} onPress={addMoney} />;
+    return (
+      <Button icon="add" label={t('topups:addMoney')} onPress={addMoney} isDisabled={isOffline} />
+    );
   }
 
   return (
     <>
       <ErrorNotice error={move.error} />
       <Button
-        {...button}
         icon="move"
         label={t('waiting.move', { amount: money(amountCents), pot: source.name })}
         onPress={() => move.mutate(source)}
+        isDisabled={isOffline}
         isBusy={move.isPending || move.data?.transaction !== undefined}
       />
     </>

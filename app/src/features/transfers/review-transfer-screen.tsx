@@ -90,6 +90,7 @@ function ReviewForLater({ timing, ...screen }: ReviewScreenProps & { timing: Tim
   const obstacle = useNewUntil()
     ? 'phone_too_new'
     : obstacleTo(first.amountCents, planCeilings(funds, pot, first.firstDay));
+  const words = { amount, often: t(`every.${timing.every ?? 'once'}`).toLowerCase() };
   const isPaused = replaced?.state === 'paused';
 
   return (
@@ -98,8 +99,8 @@ function ReviewForLater({ timing, ...screen }: ReviewScreenProps & { timing: Tim
       pot={pot}
       sending={sending}
       labels={{
-        usual: t(replaced ? 'save' : 'transfer.action', { amount }),
-        anyway: t(replaced ? 'saveAnyway' : 'transfer.anyway', { amount }),
+        usual: t(replaced ? 'save' : 'transfer.action', words),
+        anyway: t(replaced ? 'saveAnyway' : 'transfer.anyway', words),
       }}
       obstacle={obstacle}
       notices={
