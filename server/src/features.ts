@@ -72,7 +72,7 @@ const described = [
   crashesFeature,
   inboxFeature,
   notificationsFeature,
-];
+] as const;
 
 type KeysOf<Union, Part extends string> =
   Union extends Record<Part, infer Served>
@@ -85,7 +85,7 @@ type Unserved = Exclude<
 >;
 
 /** An endpoint that no feature serves makes this a compile error, which names it. */
-export const features: [Unserved] extends [never] ? Feature[] : Unserved = described;
+export const features: [Unserved] extends [never] ? readonly Feature[] : Unserved = described;
 
 const listeners = features.flatMap((feature) => feature.listeners ?? []);
 

@@ -32,7 +32,7 @@ import { withinRate } from './within-rate.ts';
 
 interface Api {
   bank: Bank;
-  features: Feature[];
+  features: readonly Feature[];
   tokenVerifier: TokenVerifier;
 }
 
@@ -138,7 +138,7 @@ function addRoute(
   });
 }
 
-function handlerOf(features: Feature[], name: EndpointName): AnyHandler {
+function handlerOf(features: readonly Feature[], name: EndpointName): AnyHandler {
   const handle = features.find(({ handlers }) => handlers?.[name])?.handlers?.[name] as AnyHandler;
   const rate = rateOf(name);
   const limited = rate ? (withinRate(name, rate, handle) as AnyHandler) : handle;

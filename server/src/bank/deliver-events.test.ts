@@ -29,6 +29,7 @@ const test = base.extend('events', async ({ bank }, { onCleanup }) => {
   const ledger = openLedger(settings.databaseUrl, {
     ...bank.server.bank,
     subscriptions: listeners,
+    projections: [],
   });
 
   onCleanup(async () => {

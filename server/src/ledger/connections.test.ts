@@ -13,7 +13,7 @@ test('the ledger keeps its name and settings, whatever DATABASE_URL asks for', a
   const url = new URL(bank.server.bank.settings.databaseUrl);
   url.searchParams.set('application_name', 'pots');
   url.searchParams.set('options', '-c work_mem=5MB');
-  const ledger = openLedger(url.href, { ...bank.server.bank, subscriptions: [] });
+  const ledger = openLedger(url.href, { ...bank.server.bank, subscriptions: [], projections: [] });
   onTestFinished(() => ledger.close());
 
   await sql`

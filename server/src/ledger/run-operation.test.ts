@@ -1,5 +1,6 @@
 import { accountIn, NOW, TODAY, YESTERDAY } from '@pots/dev-server/harness/decisions.ts';
 import { expect, test, vi } from 'vitest';
+import { newDraft } from './draft.ts';
 import { postingsBetween } from './entry.ts';
 import { DELIVER_EVENTS } from './events.ts';
 import { runOperation } from './run-operation.ts';
@@ -13,14 +14,17 @@ function withdrawal(cents: number, valueDay?: string) {
   return { type: 'entry', entry: { kind: 'step', paymentId: payment.id, postings, valueDay } };
 }
 
-function run(decision, { lastBookingDay = null, subscriptions = [], ...loaded } = {}) {
+function run(
+  decision,
+  { lastBookingDay = null, subscriptions = [], projections = [], ...loaded } = {},
+) {
   const decide = vi.fn(() => decision);
   const account = {
     ...accountIn({ pots: { Main: 70, Holiday: 30 } }),
     revision: 7,
     lastBookingDay,
   };
-  const draft = { writes: [], tasks: new Set(), subscriptions };
+  const draft = newDraft({ subscriptions, projections });
 
   const outcome = runOperation(
     { operation: { key, reads: {}, decide }, account, found: {}, ...loaded },
@@ -41,6 +45,29 @@ test('a booking saves its key, each pot that changed and one new revision', () =
   expect(rowsWith('balanceCents')).toMatchObject([{ id: 'Main', balanceCents: 0 }]);
   expect(rowsWith('revision')).toMatchObject([{ revision: 8 }]);
   expect(rowsWith('book').map(({ amountCents }) => amountCents)).toEqual([-30, 30, -40, 40]);
+});
+
+test('a projection sees the account before and after, and adds to the same commit', () => {
+  const event = { type: 'paid' };
+  const project = vi.fn(() => [{ type: 'write', write: { row: { projected: true } } }]);
+
+  const { rowsWith } = run(
+    { payment, effects: [withdrawal(30), { type: 'event', event }] },
+    { projections: [project] },
+  );
+
+  expect(project.mock.calls).toMatchObject([
+    [
+      {
+        before: { pots: [{ balanceCents: 70 }, {}] },
+        after: { pots: [{ balanceCents: 40 }, {}] },
+        events: [event],
+        payment,
+      },
+      {},
+    ],
+  ]);
+  expect(rowsWith('projected')).toHaveLength(1);
 });
 
 test('entries that only together overdraw a pot throw', () => {

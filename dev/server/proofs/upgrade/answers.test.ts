@@ -11,13 +11,28 @@ function withoutRoundUps(page) {
   return { ...page, transactions: page.transactions.filter(({ cause }) => cause !== 'round_up') };
 }
 
+/** Returns take room on a page, which 0.3.0's did not. This reads on until it has as many other rows. */
+async function withoutReturns({ listTransactions }: Client, input) {
+  const wanted = input.limit ?? 30;
+  let page = await listTransactions(input);
+
+  while (page.nextCursor && page.transactions.length + page.declines.length < wanted) {
+    page = await listTransactions({ ...input, limit: wanted + page.returns.length });
+  }
+
+  return page;
+}
+
 /** An answer may have gained fields since. */
 async function expectSameAnswers(phoneOf: (name: PhoneName) => Client, exchanges: Exchange[]) {
   for (const { phone, endpoint, input, ...released } of exchanges) {
     const send = phoneOf(phone)[endpoint] as (input: object, key?: string) => Promise<unknown>;
     const key = 'signed' in endpoints[endpoint] ? passcodeKeyOf(phone) : undefined;
 
-    const outcome = await send(input, key).then(
+    const sent =
+      endpoint === 'listTransactions' ? withoutReturns(phoneOf(phone), input) : send(input, key);
+
+    const outcome = await sent.then(
       (answer) => ({ answer: 'search' in input ? withoutRoundUps(answer) : answer }),
       (error: Refusal) => ({ refusal: error.code }),
     );

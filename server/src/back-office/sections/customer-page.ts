@@ -113,7 +113,7 @@ async function activity({ context, query }: Visit, accountId: string): Promise<H
   return html`<h2>Transactions</h2>
     ${table(transactions, 'No transactions.', {
       When: ({ createdAt }) => time(new Date(createdAt)),
-      Type: ({ type }) => inWords(type),
+      Type: ({ kind }) => inWords(kind),
       With: (row) =>
         html`${row.counterpartyName ?? row.otherPotName}
           <small>${row.counterpartyIban} ${row.description}</small>`,

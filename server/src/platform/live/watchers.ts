@@ -22,7 +22,10 @@ export class Watchers {
   #isStopped = false;
 
   constructor(databaseUrl: string, log: Logger) {
-    this.#pool = openPool(databaseUrl, log, { max: 1 });
+    this.#pool = openPool(databaseUrl, log, {
+      max: 1,
+      settings: `set application_name = 'pots-listener'`,
+    });
   }
 
   get count(): number {

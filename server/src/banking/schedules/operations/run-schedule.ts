@@ -2,7 +2,7 @@ import { addDays, type Day, type PaymentObstacle } from '@pots/contract';
 import { potOf, type Account } from '../../../ledger/account.ts';
 import { bankKeyOf, paymentIdOf } from '../../../ledger/idempotency.ts';
 import type { DecisionContext, Effect } from '../../../ledger/operation.ts';
-import { billEffects, nextTry } from '../../../payments/bills.ts';
+import { billEffects, BILLS_CHANGED, nextTry } from '../../../payments/bills.ts';
 import { obstacleInPot, obstacleTo } from '../../../payments/checks.ts';
 import { readCounters, type AccountCounters } from '../../../payments/counters.ts';
 import { holdPayment } from '../../../payments/life-cycle.ts';
@@ -35,10 +35,20 @@ interface Occurrence {
   taskFor: (iban: string) => string;
 }
 
+/** Derived, so that after a restore clearing knows that day's payment for a repeat. */
+export function occurrenceIds(
+  accountId: string,
+  scheduleId: string,
+  day: Day,
+): Record<'idempotencyKey' | 'paymentId', string> {
+  const idempotencyKey = bankKeyOf('schedule', `${scheduleId} ${day}`).key;
+
+  return { idempotencyKey, paymentId: paymentIdOf(accountId, idempotencyKey) };
+}
+
 /** Pays one day of a schedule, or has it wait, or gives it up. It does nothing once that day is dealt with. */
 export function runSchedule({ id, accountId, day, taskFor }: Occurrence): PaymentOperation<Found> {
-  const idempotencyKey = bankKeyOf('schedule', `${id} ${day}`).key;
-  const paymentId = paymentIdOf(accountId, idempotencyKey);
+  const { idempotencyKey, paymentId } = occurrenceIds(accountId, id, day);
 
   function pay(
     account: Account,
@@ -82,20 +92,16 @@ export function runSchedule({ id, accountId, day, taskFor }: Occurrence): Paymen
     decide(account, { schedule, counters, recovered }, context) {
       if (!schedule || !isActive(schedule) || schedule.nextDay !== day) return {};
 
-      const result = recovered ? {} : pay(account, schedule, counters, context);
+      const moveOn = saveSchedule(continuedFrom({ ...schedule, lastPaidDay: day }, day));
+      if (recovered) return { effects: [moveOn, BILLS_CHANGED] };
+
+      const result = pay(account, schedule, counters, context);
       if (typeof result === 'string') return { effects: waitOrGiveUp(schedule, result, context) };
       if (result.refusal) return result;
 
-      const effects = [
-        ...(result.effects ?? []),
-        saveSchedule(continuedFrom({ ...schedule, lastPaidDay: day }, day)),
-        ...billEffects({
-          type: 'bill_paid',
-          bill: billOf(schedule),
-          wasWaiting: schedule.obstacle !== null,
-        }),
-      ];
-      return { payment: result.payment, effects };
+      const wasWaiting = schedule.obstacle !== null;
+      const paid = billEffects({ type: 'bill_paid', bill: billOf(schedule), wasWaiting });
+      return { payment: result.payment, effects: [...(result.effects ?? []), moveOn, ...paid] };
     },
   };
 }
