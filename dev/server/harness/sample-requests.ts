@@ -1,7 +1,13 @@
 import { randomUUID } from 'node:crypto';
-import { publicKeyOf, randomSecret, type EndpointName, type Input } from '@pots/contract';
+import {
+  publicKeyOf,
+  randomSecret,
+  type EndpointName,
+  type Input,
+  type Schedule,
+} from '@pots/contract';
 import { landlord, sampleDetails, samplePicture } from './samples.ts';
-import type { Scene } from './scene.ts';
+import { insurer, type Scene } from './scene.ts';
 import { TestInstallation } from './test-installation.ts';
 
 type Whole<Name extends EndpointName> = Required<Input<Name>>;
@@ -10,6 +16,7 @@ type SampleRequests = {
 };
 
 const { street, postcode, city, country, phone } = sampleDetails;
+const { creditorId } = insurer;
 const amountCents = 1_00;
 const password = 'another good password';
 const later = '2030-01-01';
@@ -21,10 +28,33 @@ const installation = new TestInstallation();
 const nothing = (): Record<string, never> => ({});
 const newEmail = (): string => `${randomUUID()}@example.com`;
 const newPublicKey = (): string => publicKeyOf(randomSecret());
+const newDevice = (): Whole<'registerDevice'> => ({ token: randomUUID(), platform: 'ios' });
 const newPhoto = (): Promise<Buffer<ArrayBuffer>> => samplePicture().jpeg().toBuffer();
 
 function once<Fields>(fields: Fields): Fields & { idempotencyKey: string } {
   return { ...fields, idempotencyKey: randomUUID() };
+}
+
+async function transferPlan(her: Scene): Promise<Whole<'scheduleTransfer'>> {
+  const transfer = await sampleRequests.transfer(her);
+
+  return her.afterLaunch('periodic_payments', { ...transfer, ...weekly(her) });
+}
+
+async function movePlan(her: Scene): Promise<Whole<'scheduleMove'>> {
+  const potId = (await her.customer.mainPot()).id;
+
+  return once({ potId, toPotId: await her.emptyPot(), amountCents, ...weekly(her) });
+}
+
+function weekly(her: Scene): { firstDay: string; every: 'week'; lastDay: string } {
+  return { firstDay: her.inDays(7), every: 'week', lastDay: her.inDays(1000) };
+}
+
+async function paused(her: Scene, { id: scheduleId }: Schedule): Promise<{ scheduleId: string }> {
+  await her.api.pauseSchedule({ scheduleId });
+
+  return { scheduleId };
 }
 
 /** For every endpoint a request with all its fields, which succeeds for the scene's customer. */
@@ -67,6 +97,7 @@ export const sampleRequests: SampleRequests = {
   submitIdentity: (her) => her.customer.uploadPhotos().then(() => sampleDetails),
 
   overview: nothing,
+  awaitChange: () => ({ version: 'stale' }),
   createPot: () => once({ name: 'Holiday', colour: 'plum', targetCents: 500_00 }),
   updatePot: async (her) => ({
     potId: await her.emptyPot(),
@@ -120,6 +151,50 @@ export const sampleRequests: SampleRequests = {
     return { iban: landlord.iban };
   },
 
+  listSchedules: nothing,
+  getSchedule: async (her) => ({ scheduleId: (await her.scheduledTransfer()).id }),
+  scheduleTransfer: transferPlan,
+  changeScheduledTransfer: async (her) => ({
+    ...(await transferPlan(her)),
+    scheduleId: (await her.scheduledTransfer()).id,
+  }),
+  resumeScheduledTransfer: async (her) => once(await paused(her, await her.scheduledTransfer())),
+  scheduleMove: movePlan,
+  async changeScheduledMove(her) {
+    const { id: scheduleId, potId, toPotId } = await her.scheduledMove();
+    return once({ scheduleId, potId, toPotId: toPotId ?? '', amountCents, ...weekly(her) });
+  },
+  resumeScheduledMove: async (her) => once(await paused(her, await her.scheduledMove())),
+  setSchedulePot: async (her) => ({
+    scheduleId: (await her.scheduledTransfer()).id,
+    potId: await her.emptyPot(),
+  }),
+  async skipSchedule(her) {
+    const { id: scheduleId, firstDay: day } = await her.scheduledTransfer();
+    return { scheduleId, day };
+  },
+  pauseSchedule: async (her) => ({ scheduleId: (await her.scheduledTransfer()).id }),
+  stopSchedule: async (her) => ({ scheduleId: (await her.scheduledTransfer()).id }),
+
+  directDebits: nothing,
+  requireCreditorApproval: (her) => her.afterLaunch('direct_debits', {}),
+  waiveCreditorApproval: (her) => her.afterLaunch('direct_debits', once({})),
+  setCreditorPot: async (her) =>
+    her.afterLaunch('direct_debits', { creditorId, potId: await her.emptyPot() }),
+  blockCreditor: (her) => her.afterLaunch('direct_debits', { creditorId }),
+  lowerCreditorMaximum: (her) => her.afterLaunch('direct_debits', { creditorId, maxCents: 100_00 }),
+  allowCreditor: (her) => her.afterLaunch('direct_debits', once({ creditorId, maxCents: 200_00 })),
+  getCollection: async (her) => ({ collectionId: await her.announcedCollection() }),
+  refuseCollection: async (her) => ({ collectionId: await her.announcedCollection() }),
+  refundDirectDebit: async (her) => once({ transactionId: await her.paidCollection() }),
+
+  moveBills: async (her) => ({
+    potId: (await her.scheduledTransfer()).potId,
+    toPotId: await her.emptyPot(),
+  }),
+  stopBills: (her) => her.scheduledTransfer().then(nothing),
+  forecast: nothing,
+
   createTopup: async (her) => once({ potId: await her.emptyPot(), amountCents }),
   getTopup: async (her) => ({ topupId: (await her.customer.startTopup({ amountCents })).id }),
 
@@ -162,8 +237,19 @@ export const sampleRequests: SampleRequests = {
   changeContact: () => once({ street, postcode, city, country, phone }),
   setLanguage: () => ({ language }),
   promotions: nothing,
-  registerDevice: () => ({ token: `ExponentPushToken[${randomUUID()}]`, platform: 'ios' }),
+
+  listMessages: async (her) => ({ cursor: await her.message(), limit: 10 }),
+  markMessagesRead: async (her) => ({ messageId: await her.message() }),
+  dismissMessage: async (her) => ({ messageId: await her.message() }),
+
+  registerDevice: newDevice,
   forgetDevice: nothing,
+  pushChoices: nothing,
+  async setPushChoices(her) {
+    await her.api.registerDevice(newDevice());
+    return her.afterLaunch('notifications', { mutedTopics: ['news'], showsAmounts: true });
+  },
+
   reportCrash: () => ({
     appVersion: '1.2.0',
     platform: 'ios',

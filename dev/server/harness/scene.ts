@@ -1,5 +1,16 @@
 import { randomUUID } from 'node:crypto';
-import type { Client, SigningKey, Transaction } from '@pots/contract';
+import {
+  addDays,
+  dayOf,
+  type Client,
+  type Day,
+  type Launch,
+  type Schedule,
+  type SigningKey,
+  type Transaction,
+} from '@pots/contract';
+import { PAY_COLLECTIONS } from '@pots/server/banking/direct-debits/operations/collection.ts';
+import { runTask } from '@pots/server/features.ts';
 import { landlord } from './samples.ts';
 import type { TestBank } from './test-bank.ts';
 import type { Credentials, TestCustomer } from './test-customer.ts';
@@ -8,6 +19,12 @@ interface Answer {
   challengeId: string;
   code: string;
 }
+
+export const insurer = {
+  creditorId: 'NL69ZZZ123456780000',
+  creditorName: 'Zorgverzekeraar Voorbeeld',
+  mandateId: 'POLIS-2041',
+};
 
 /** One customer, who gets whatever a sample request needs at the moment that it asks. */
 export class Scene {
@@ -98,5 +115,73 @@ export class Scene {
     const pots = { fromPotId: await this.fullPot(), toPotId: await this.emptyPot() };
 
     return this.customer.move({ ...pots, amountCents: 1_00 });
+  }
+
+  inDays(days: number): Day {
+    return addDays(dayOf(new Date(this.#bank.now())), days);
+  }
+
+  /** A request that is of use only once the bank has launched this feature. */
+  async afterLaunch<Request>(feature: Launch, request: Request): Promise<Request> {
+    await this.#bank.launch(feature);
+
+    return request;
+  }
+
+  async message(): Promise<string> {
+    await this.#bank.payIn(this.customer, { amountCents: 1_00 });
+
+    const [newest] = await this.customer.inbox();
+    if (!newest) throw new Error('Money came in without a message');
+
+    return newest.id;
+  }
+
+  async scheduledTransfer(): Promise<Schedule> {
+    await this.#bank.launch('periodic_payments');
+    const potId = (await this.customer.mainPot()).id;
+
+    return this.customer.schedule({ ...landlord, ...this.#monthly(), potId });
+  }
+
+  async scheduledMove(): Promise<Schedule> {
+    const pots = { potId: (await this.customer.mainPot()).id, toPotId: await this.emptyPot() };
+
+    return this.api.scheduleMove({ ...pots, ...this.#monthly(), idempotencyKey: randomUUID() });
+  }
+
+  /** The bank's own id for it. */
+  async announcedCollection(dueDay: Day = this.inDays(10)): Promise<string> {
+    await this.#bank.launch('direct_debits');
+    const { id } = await this.#bank.collect(this.customer, {
+      ...insurer,
+      amountCents: 1_00,
+      dueDay,
+    });
+
+    const collection = await this.#bank.db
+      .selectFrom('collections')
+      .select('id')
+      .where('providerId', '=', id)
+      .executeTakeFirstOrThrow();
+
+    return collection.id;
+  }
+
+  async paidCollection(): Promise<string> {
+    await this.#bank.payIn(this.customer, { amountCents: 1_00 });
+    // Today's would wait for the morning, where the clock is real and it is night.
+    const collectionId = await this.announcedCollection(this.inDays(-1));
+
+    // More than once only where a worker has taken it first.
+    while ((await this.api.getCollection({ collectionId })).state === 'announced') {
+      await runTask(this.#bank.server.bank, PAY_COLLECTIONS);
+    }
+
+    return collectionId;
+  }
+
+  #monthly(): { amountCents: number; firstDay: Day; every: 'month' } {
+    return { amountCents: 1_00, firstDay: this.inDays(10), every: 'month' };
   }
 }

@@ -1,5 +1,5 @@
 import { basename, dirname } from 'node:path/posix';
-import type { AccountState } from '@pots/contract';
+import { launches, type AccountState, type Launch } from '@pots/contract';
 import { openCase } from '@pots/server/payments/cases.ts';
 import { landlord } from '../../harness/samples.ts';
 import type { TestCustomer } from '../../harness/test-customer.ts';
@@ -34,6 +34,12 @@ type Prepare = (office: Office, path: string) => ButtonSample | Promise<ButtonSa
 
 const note = 'Checked by phone';
 const editedPromotion = { ...samplePromotion, body: 'Save even more' };
+
+const PAGE_OF_LAUNCH: Record<Launch, string> = {
+  direct_debits: 'direct-debits',
+  periodic_payments: 'periodic-payments',
+  notifications: 'notifications',
+};
 
 /** For each form's path, its buttons by label. The first has the most fields. */
 const samples: Record<string, Record<string, Prepare>> = {
@@ -101,6 +107,13 @@ const samples: Record<string, Record<string, Prepare>> = {
   '/admin/promotions/:id/published': { Publish: typing(editedPromotion) },
   '/admin/promotions/:id/ended': { 'End now': onPublishedPromotion({}) },
 
+  ...Object.fromEntries(
+    launches.map((feature) => [
+      `/admin/launches/${PAGE_OF_LAUNCH[feature]}`,
+      { Launch: beforeLaunchOf(feature) },
+    ]),
+  ),
+
   '/admin/operators': { 'Invite an operator': sampleVisit },
   '/admin/operators/:id/password-reset': { 'Make a link': sampleVisit },
   '/admin/operators/:id/disable': { Disable: sampleVisit },
@@ -152,6 +165,15 @@ function onPublishedPromotion(form: Fields): Prepare {
     parameter: basename(await operator.publishPromotion(samplePromotion)),
     form,
   });
+}
+
+/** No page undoes a launch, so this goes behind the bank's back. */
+function beforeLaunchOf(feature: Launch): Prepare {
+  return async ({ bank }) => {
+    await bank.db.deleteFrom('launches').where('feature', '=', feature).execute();
+
+    return {};
+  };
 }
 
 async function stuckPayment({ bank, customer }: Office, ourPayee?: TestCustomer): Promise<string> {

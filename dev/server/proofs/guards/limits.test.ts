@@ -88,7 +88,15 @@ const triedHere: Partial<Record<Limit, Field>> = {
     step: -1,
     says: '18 or older',
   },
+  scheduleAheadMonths: {
+    at: ['scheduleTransfer', 'firstDay'],
+    // A step of one day.
+    sized: (months) => `${2027 + Math.floor(months / 12)}-01-0${4 + (months % 12)}`,
+    says: 'two years',
+  },
 };
+
+const BILL_LIMITS = 'dev/server/proofs/guards/bill-limits.test.ts';
 
 /** Limits that take a history to reach, with the test that reaches each. */
 const triedElsewhere = {
@@ -112,6 +120,18 @@ const triedElsewhere = {
     in: ['server/src/banking/payees/payees.test.ts', 'an account has at most 200 saved payees'],
     refusal: ['too_many_payees', '200 saved payees'],
   },
+  schedules: {
+    in: [BILL_LIMITS, 'an account has at most 100 schedules'],
+    refusal: ['too_many_schedules', '100 schedules'],
+  },
+  creditors: {
+    in: [BILL_LIMITS, 'an account has choices for at most 200 creditors'],
+    refusal: ['too_many_creditors', '200 creditors'],
+  },
+  refundDays: {
+    in: [BILL_LIMITS, 'a direct debit can be had back for eight weeks'],
+    refusal: ['refund_too_late', 'eight weeks'],
+  },
   codeTries: {
     in: ['server/src/identity/auth/sign-in.test.ts', 'a code allows five tries'],
     refusal: ['code_expired', 'five times'],
@@ -124,6 +144,10 @@ const triedElsewhere = {
     in: ['server/src/identity/auth/installations.test.ts', 'unused for 180 days'],
   },
   earlyOpeningHours: { in: ['server/src/banking/pots/locks.test.ts', 'opening early takes a day'] },
+
+  scheduleRetryDays: { in: [BILL_LIMITS, 'goes through the second day after'] },
+  forecastDays: { in: [BILL_LIMITS, 'the forecast looks 35 days ahead'] },
+  shortfallWarningDays: { in: [BILL_LIMITS, 'a shortfall is told three days ahead'] },
 
   // These three end in a state, and their refusal names that: rejected, signed out, blocked.
   identitySubmissions: {

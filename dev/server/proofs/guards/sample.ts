@@ -55,6 +55,11 @@ export class Sample {
     this.input = input;
   }
 
+  /** The same request from a customer of another bank, to whom its ids mean nothing. */
+  movedTo(bank: TestBank, customer: TestCustomer): Sample {
+    return new Sample(bank, this.#name, customer, this.input);
+  }
+
   request({
     fields,
     phone = this.owner.phone,
