@@ -45,7 +45,6 @@ const RESUME_REFUSALS = [
   'schedule_ended',
   'date_too_early',
   'pot_locked',
-  'account_blocked',
   ...KEY_REFUSALS,
 ] as const;
 
@@ -100,7 +99,7 @@ export const scheduleEndpoints = {
     refusesNewPhones: true,
     input: whichSchedule.extend({ idempotencyKey: id }),
     output: scheduleSchema,
-    refusals: RESUME_REFUSALS,
+    refusals: [...RESUME_REFUSALS, 'account_blocked'],
   },
   scheduleMove: {
     summary: 'Have money moved between two pots, as `scheduleTransfer` has it sent.',

@@ -16,8 +16,8 @@ test.for([
   );
 });
 
-test('the next day is the same from any day before it', () => {
-  assert(
+test('the next day is the same from any day before it', async () => {
+  await assert(
     property(
       constantFrom(...rhythms),
       integer({ min: 0, max: 1500 }),

@@ -13,7 +13,7 @@ type Teller = Pick<TaskContext, 'clock' | 'jobs'>;
 
 /** Writes the messages that a commit of the ledger calls for in that commit, so each exactly once. */
 export function projectMessages(types: MessageType[]): Projection {
-  const fromLedger = types.filter((type) => type.from);
+  const fromLedger = types.filter((type) => 'from' in type);
 
   return (commit, context) => {
     const effects: Effect[] = [];

@@ -1,8 +1,9 @@
-import { Refusal, type Overview } from '@pots/contract';
+import type { Overview } from '@pots/contract';
 import type { Handler } from '../../bank/handler.ts';
+import { submitOrRefuse } from '../../payments/booking.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { findPot, withPots } from '../accounts/live-pots.ts';
-import { checkAgain } from '../forecast/ask-for-check.ts';
+import { chooseSplit } from './operations/choose-split.ts';
 
 type Choices = Pick<Overview, 'roundUpPotId' | 'incomeSplit'>;
 
@@ -13,16 +14,11 @@ export const setRoundUps: Handler<'setRoundUps'> = (bank, { potId }, { accountId
     return {};
   });
 
-export const setIncomeSplit: Handler<'setIncomeSplit'> = (bank, { split }, { accountId }) =>
-  withPots(bank, accountId, async (transaction, pots) => {
-    const sharingPots = split?.shares.map(({ potId }) => findPot(pots, potId));
-    if (sharingPots?.some(({ isMain }) => isMain)) throw new Refusal('same_pot');
+export const setIncomeSplit: Handler<'setIncomeSplit'> = async (bank, { split }, { accountId }) => {
+  await submitOrRefuse(bank, accountId, chooseSplit(split));
 
-    await choose(transaction, accountId, { incomeSplit: split });
-    await checkAgain(transaction, accountId, bank.clock.now());
-
-    return {};
-  });
+  return {};
+};
 
 /** For a pot that is deleted. The transaction must hold the account's lock. */
 export async function stopSavingInto(

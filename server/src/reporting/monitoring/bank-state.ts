@@ -6,6 +6,7 @@ import {
   PAY_COLLECTIONS,
   REPORT_COLLECTIONS,
 } from '../../banking/direct-debits/operations/collection.ts';
+import { CHECK_FORECASTS } from '../../banking/forecast/ask-for-check.ts';
 import { CONFIRM_IDEAL_PAYMENTS } from '../../banking/ideal/operations/hold-payment.ts';
 import { RUN_SCHEDULES } from '../../banking/schedules/operations/schedule.ts';
 import { RECHECK_TOPUPS } from '../../banking/topups/check-topup.ts';
@@ -31,6 +32,7 @@ const QUEUES = {
   [RUN_SCHEDULES]: 'schedules',
   [PAY_COLLECTIONS]: 'collections',
   [REPORT_COLLECTIONS]: 'collection_reports',
+  [CHECK_FORECASTS]: 'forecast_checks',
   [SEND_PUSHES]: 'outgoing_pushes where not can_wait',
   [SEND_QUIET_PUSHES]: 'outgoing_pushes where can_wait',
   [DELIVER_EVENTS]: 'events',
