@@ -85,7 +85,7 @@ export const directDebitEndpoints = {
     refusesNewPhones: true,
     input: whichCreditor.extend({ maxCents: amountCents.nullable(), idempotencyKey: id }),
     output: directDebitsSchema,
-    refusals: ['not_launched', 'too_many_creditors', ...KEY_REFUSALS],
+    refusals: ['not_launched', 'too_many_creditors', 'pot_locked', ...KEY_REFUSALS],
   },
   getCollection: {
     summary: 'One collection, in any state.',

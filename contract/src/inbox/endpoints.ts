@@ -19,6 +19,7 @@ export const messageKinds = [
   'shortfall',
   'bill_waiting',
   'bill_paid_late',
+  'bill_paid_by_hand',
   'bill_unpaid',
   'collection_announced',
   'collection_held',

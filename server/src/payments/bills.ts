@@ -25,6 +25,7 @@ export interface Bill {
 
 export type BillEvent = LedgerEvent & { bill: Bill } & (
     | { type: 'bill_paid'; wasWaiting: boolean }
+    | { type: 'bill_paid_by_hand' }
     | { type: 'bill_waiting' | 'bill_unpaid'; obstacle: CollectionObstacle }
   );
 

@@ -4,7 +4,7 @@ import type { DecisionContext } from '../../ledger/operation.ts';
 import type { Write } from '../../platform/database/bulk-write.ts';
 import { columnName } from '../../platform/database/columns.ts';
 import { definePart } from '../../platform/database/statement-parts.ts';
-import { SEND_MAIL } from '../../platform/mail/outbox.ts';
+import { SEND_BULK_MAIL, SEND_MAIL } from '../../platform/mail/outbox.ts';
 import { emailOf, type News } from './message-type.ts';
 
 export const SEND_PUSHES = 'send-pushes';
@@ -37,9 +37,9 @@ export const insertPushes = (told: string): string => `
   where exists (select from launches where feature = 'notifications') and ${isFirstTime}`;
 
 const insertMail = (told: string): string => `
-  insert into outgoing_mail (id, recipient, subject, text, due_at)
+  insert into outgoing_mail (id, recipient, subject, text, due_at, topic)
   select gen_random_uuid(), email, wording -> language ->> 'subject', wording -> language ->> 'text',
-    created_at
+    created_at, bulk_topic
   from ${told}, lateral (
     select email, language from logins where id = (
       select auth_uid from customers where id = (
@@ -71,7 +71,7 @@ const queuePushes = defineWrite(insertPushes, {
   topic: 'text',
   canWait: 'boolean',
 });
-const queueMail = defineWrite(insertMail, { onceId: 'uuid', wording: 'jsonb' });
+const queueMail = defineWrite(insertMail, { onceId: 'uuid', wording: 'jsonb', bulkTopic: 'text' });
 
 /** The rows that tell an account something, and the tasks that send them on. */
 export function writesToTell(
@@ -100,8 +100,11 @@ export function writesToTell(
   );
 
   if (mayMail && type.isMailed?.(facts)) {
-    writes.push(queueMail({ ...row, wording: emailOf(told) }));
-    tasks.push(SEND_MAIL);
+    // A morning's bills can make thousands of e-mails, behind which no warning of a thief may wait.
+    const bulkTopic = topic === 'security' ? null : kind;
+
+    writes.push(queueMail({ ...row, wording: emailOf(told), bulkTopic }));
+    tasks.push(bulkTopic ? SEND_BULK_MAIL : SEND_MAIL);
   }
 
   return { writes, tasks };

@@ -32,6 +32,11 @@ export const what: Localised<(bill: BillNews, say: Phrases) => string> = {
     `${say.money(amountCents)} ${toPot ? `naar ${say.pot(toPot)}` : `aan ${name}`}`,
 };
 
+export const done: Localised<(bill: BillNews) => string> = {
+  en: ({ toPot }) => (toPot ? 'moved' : 'paid'),
+  nl: ({ toPot }) => (toPot ? 'verplaatst' : 'betaald'),
+};
+
 const WHY: Record<Exclude<CollectionObstacle, 'insufficient_funds'>, Localised> = {
   account_blocked: { en: 'Your account was blocked.', nl: 'Je rekening was geblokkeerd.' },
   account_closed: { en: 'Your account is closed.', nl: 'Je rekening is opgeheven.' },

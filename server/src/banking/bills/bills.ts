@@ -1,7 +1,10 @@
 import { dayOf, Refusal, type LooseEnds } from '@pots/contract';
+import type { Bank } from '../../bank/bank.ts';
 import type { Handler } from '../../bank/handler.ts';
 import { submitOrRefuse } from '../../payments/booking.ts';
-import type { Database } from '../../platform/database/database.ts';
+import { writeAll } from '../../platform/database/bulk-write.ts';
+import { connectionOf, type Database } from '../../platform/database/database.ts';
+import { planCheck } from '../forecast/ask-for-check.ts';
 import { liveSchedules } from '../schedules/schedules.ts';
 import { moveBillsBetween, stopAllBills } from './operations/all-bills.ts';
 
@@ -37,12 +40,17 @@ export async function refuseWhilePayingBills(
   if (schedule || creditor) throw new Refusal('pot_pays_bills');
 }
 
-/** For a pot that is being deleted, under the account's lock. */
+/** For a pot that is being deleted, under the account's lock. What is coming may then differ. */
 export async function stopMovesInto(
+  { clock }: Bank,
   transaction: Database,
   accountId: string,
   toPotId: string,
 ): Promise<void> {
+  await writeAll(connectionOf(transaction), [
+    planCheck({ id: accountId, dueAt: clock.now().toISOString() }),
+  ]);
+
   const { numUpdatedRows } = await transaction
     .updateTable('schedules')
     .set({ state: 'stopped', nextDay: null, obstacle: null, dueAt: null })

@@ -5,7 +5,16 @@ import type { Commit } from '../../ledger/operation.ts';
 import { DAY_MS } from '../../platform/clock.ts';
 import { moveAction } from '../accounts/move-action.ts';
 import { payingPotOf } from '../direct-debits/paying-pot.ts';
-import { billEvents, newsOfBill, what, why, type BillNews, type Hindered } from './bill-news.ts';
+import { IS_PAID_BY_HAND } from '../schedules/operations/paid-by-hand.ts';
+import {
+  billEvents,
+  done,
+  newsOfBill,
+  what,
+  why,
+  type BillNews,
+  type Hindered,
+} from './bill-news.ts';
 
 type Paid = BillNews & { transactionId: string };
 
@@ -35,25 +44,50 @@ const paidOnTime: MessageType<Paid> = {
   kind: 'push_bill_paid',
   isOnlyPushed: true,
   canWait: true,
-  discreetTitle: { en: 'A planned payment has gone', nl: 'Een geplande betaling is gedaan' },
+  discreetTitle: { en: 'A planned payment has been made', nl: 'Een geplande betaling is gedaan' },
   en: (bill, say) => [what.en(bill, say), `It left ${say.pot(bill.pot)} as planned.`],
-  nl: (bill, say) => [what.nl(bill, say), `Volgens plan betaald uit ${say.pot(bill.pot)}.`],
+  nl: (bill, say) => [
+    what.nl(bill, say),
+    `Volgens plan ${done.nl(bill)} uit ${say.pot(bill.pot)}.`,
+  ],
   from: (commit) => paid(commit, { afterWaiting: false }),
 };
 
 const paidLate: MessageType<Paid> = {
   ...ABOUT_A_PAYMENT,
   kind: 'bill_paid_late',
-  discreetTitle: { en: 'A payment that waited has gone', nl: 'Een betaling die wachtte is gedaan' },
+  discreetTitle: {
+    en: 'A payment that waited has been made',
+    nl: 'Een wachtende betaling is gedaan',
+  },
   en: (bill, say) => [
-    `${what.en(bill, say)} has gone`,
-    `It waited, and has now left ${say.pot(bill.pot)}.`,
+    `${what.en(bill, say)} has been ${done.en(bill)}`,
+    `It had to wait, and has now left ${say.pot(bill.pot)}.`,
   ],
   nl: (bill, say) => [
-    `${what.nl(bill, say)} is alsnog gedaan`,
-    `Het wachtte, en is nu betaald uit ${say.pot(bill.pot)}.`,
+    `${what.nl(bill, say)} is alsnog ${done.nl(bill)}`,
+    `Het bedrag is nu afgeschreven van ${say.pot(bill.pot)}.`,
   ],
   from: (commit) => paid(commit, { afterWaiting: true }),
+};
+
+const paidByHand: MessageType<BillNews> = {
+  kind: 'bill_paid_by_hand',
+  topic: 'bills',
+  discreetTitle: { en: 'A payment no longer waits', nl: 'Een betaling wacht niet meer' },
+  en: (bill, say) => [
+    `You paid ${what.en(bill, say)} yourself`,
+    `So we will not send the payment that was due on ${say.day(bill.day)}.`,
+  ],
+  nl: (bill, say) => [
+    `Je hebt ${what.nl(bill, say)} zelf betaald`,
+    `De geplande betaling van ${say.day(bill.day)} versturen we dus niet meer.`,
+  ],
+  opens: ({ subject }) => subject,
+  from: (commit) =>
+    billEvents(commit).flatMap(({ type, bill }) =>
+      type === 'bill_paid_by_hand' ? newsOfBill(commit, bill) : [],
+    ),
 };
 
 /** The bill's pot and what that lacks, for as long as this day's payment waits. */
@@ -63,6 +97,7 @@ const stillWaiting = sql<{ potId: string; shortCents: number } | null>`(
     select pot_id, amount_cents from schedules
     where schedules.id = (facts -> 'subject' ->> 'scheduleId')::uuid
       and next_day = (facts ->> 'day')::date and obstacle is not null
+      and not ${sql.raw(IS_PAID_BY_HAND)}
     union all
     select ${payingPotOf('collections')}, amount_cents from collections
     where collections.id = (facts -> 'subject' ->> 'collectionId')::uuid and state = 'announced'
@@ -72,16 +107,16 @@ const stillWaiting = sql<{ potId: string; shortCents: number } | null>`(
 const waiting: MessageType<Hindered, { potId: string; shortCents: number }> = {
   kind: 'bill_waiting',
   topic: 'problems',
-  discreetTitle: { en: 'A payment could not go', nl: 'Een betaling kon niet worden gedaan' },
+  discreetTitle: { en: 'A payment could not be made yet', nl: 'Een betaling is nog niet gelukt' },
   en: (bill, say) => [
-    `${what.en(bill, say)} could not go`,
-    `${why.en(bill, say)} It goes as soon as it can, until ${bill.lastDay === bill.day ? '21:00 on' : 'the end of'} ${say.day(bill.lastDay)}.`,
-    'Open the Pots app to mend it.',
+    `${what.en(bill, say)} could not be ${done.en(bill)} yet`,
+    `${why.en(bill, say)} We keep trying until ${bill.lastDay === bill.day ? '21:00 on' : 'the end of'} ${say.day(bill.lastDay)}.`,
+    'Open the Pots app to see it.',
   ],
   nl: (bill, say) => [
-    `${what.nl(bill, say)} is nog niet gelukt`,
-    `${why.nl(bill, say)} Het gaat zodra het kan, tot ${bill.lastDay === bill.day ? '21:00 op' : 'en met'} ${say.day(bill.lastDay)}.`,
-    'Open de Pots-app om het op te lossen.',
+    `${what.nl(bill, say)} is nog niet ${done.nl(bill)}`,
+    `${why.nl(bill, say)} We blijven het proberen tot ${bill.lastDay === bill.day ? '21:00 op' : 'en met'} ${say.day(bill.lastDay)}.`,
+    'Open de Pots-app om het te bekijken.',
   ],
   opens: ({ subject }) => subject,
   isMailed: ({ toPot }) => !toPot,
@@ -102,6 +137,7 @@ const stillUnpaid = sql<true | null>`(
     select from payments
     where payments.account_id = messages.account_id and payments.kind in ('transfer_out', 'direct_debit')
       and payments.created_at >= messages.created_at and schedule_id is null
+      and state in ('pending', 'booked') and -amount_cents >= (facts ->> 'amountCents')::bigint
       and (counterparty_iban = facts -> 'transfer' ->> 'iban' or lower(counterparty_name) = lower(facts ->> 'name'))))`;
 
 function payByHand({ subject, transfer, potId, amountCents, name }: Hindered): Action {
@@ -126,12 +162,12 @@ const unpaid: MessageType<Hindered> = {
     nl: 'Een geplande betaling is niet gedaan',
   },
   en: (bill, say) => [
-    `${what.en(bill, say)} was not ${bill.toPot ? 'moved' : 'paid'}`,
-    `${why.en(bill, say)} ${bill.subject.screen === 'schedule' ? `We skipped the one of ${say.day(bill.day)}.` : 'The direct debit went back, so you may still have to pay it.'}`,
+    `${what.en(bill, say)} was not ${done.en(bill)}`,
+    `${why.en(bill, say)} ${bill.subject.screen === 'schedule' ? `It was due on ${say.day(bill.day)}, and we no longer try.` : 'The direct debit went back, so you may still have to pay it.'}`,
   ],
   nl: (bill, say) => [
-    `${what.nl(bill, say)} is niet ${bill.toPot ? 'verplaatst' : 'betaald'}`,
-    `${why.nl(bill, say)} ${bill.subject.screen === 'schedule' ? `We hebben die van ${say.day(bill.day)} overgeslagen.` : 'De incasso is teruggegaan, dus misschien moet je nog betalen.'}`,
+    `${what.nl(bill, say)} is niet ${done.nl(bill)}`,
+    `${why.nl(bill, say)} ${bill.subject.screen === 'schedule' ? `Het stond gepland voor ${say.day(bill.day)}, en we proberen het niet meer.` : 'De incasso is teruggegaan, dus misschien moet je nog betalen.'}`,
   ],
   opens: ({ subject }) => subject,
   isMailed: isStillOwed,
@@ -143,4 +179,4 @@ const unpaid: MessageType<Hindered> = {
   from: (commit) => hindered(commit, 'bill_unpaid'),
 };
 
-export const messages = [paidOnTime, paidLate, waiting, unpaid];
+export const messages = [paidOnTime, paidLate, paidByHand, waiting, unpaid];

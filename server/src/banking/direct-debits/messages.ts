@@ -1,14 +1,14 @@
-import type { Day, Subject } from '@pots/contract';
+import { creditorObstacleTo, type Day, type Subject } from '@pots/contract';
 import { sql } from 'kysely';
 import type { MessageType } from '../../bank/messages/message-type.ts';
 import { named, type NamedPot } from '../../bank/messages/phrases.ts';
 import { potOrMain } from '../../ledger/account.ts';
-import type { Commit } from '../../ledger/operation.ts';
 import { paymentsThat } from '../../payments/books.ts';
 import { DAY_MS } from '../../platform/clock.ts';
 import { newsOf, opensTransaction, type PaymentNews } from '../accounts/payment-news.ts';
 import type { AnnouncedEvent } from './operations/announce.ts';
 import type { Announced } from './operations/collection.ts';
+import type { HeldEvent } from './operations/held.ts';
 import type { CancelledEvent } from './operations/undo.ts';
 
 interface CollectionNews {
@@ -26,40 +26,57 @@ function opensCollection({ collectionId }: CollectionNews): Subject {
   return { screen: 'collection', collectionId };
 }
 
-function announcements({ events }: Commit): AnnouncedEvent[] {
-  return events.filter((event): event is AnnouncedEvent => event.type === 'collection_announced');
+type Occasion = 'first' | 'again' | 'higher';
+
+/** One that follows an ordinary one is no news. Nor is one that is held, which has its own message. */
+function occasionOf({
+  collection: { amountCents },
+  creditor,
+  last,
+}: AnnouncedEvent): Occasion | undefined {
+  if (creditorObstacleTo(creditor, amountCents)) return undefined;
+  if (!last) return 'first';
+  if (last.state !== 'paid' && last.state !== 'announced') return 'again';
+
+  return amountCents - last.amountCents > Math.max(last.amountCents / 5, 5_00)
+    ? 'higher'
+    : undefined;
 }
 
-/** By over a fifth, and by over €5. */
-function isClearlyHigher(amountCents: number, lastCents: number): boolean {
-  return amountCents - lastCents > Math.max(lastCents / 5, 5_00);
-}
-
-const announced: MessageType<CollectionNews & { pot: NamedPot; lastCents: number | null }> = {
+const announced: MessageType<
+  CollectionNews & { pot: NamedPot; occasion: Occasion; lastCents: number }
+> = {
   kind: 'collection_announced',
   topic: 'bills',
   canWait: true,
   discreetTitle: { en: 'A direct debit is coming', nl: 'Er komt een incasso aan' },
-  en: ({ name, amountCents, day, pot, lastCents }, say) => [
-    lastCents ? `${name} collects more than last time` : `A first direct debit from ${name}`,
-    `${say.money(amountCents)} leaves ${say.pot(pot)} on ${say.day(day)}. ${lastCents ? `Last time it was ${say.money(lastCents)}.` : 'You can choose another pot, or refuse it.'}`,
+  en: ({ name, amountCents, day, pot, occasion, lastCents }, say) => [
+    {
+      first: `A first direct debit from ${name}`,
+      again: `A new direct debit from ${name}`,
+      higher: `${name} collects more than last time`,
+    }[occasion],
+    `${say.money(amountCents)} leaves ${say.pot(pot)} on ${say.day(day)}.${occasion === 'higher' ? ` Last time it was ${say.money(lastCents)}.` : ''}`,
   ],
-  nl: ({ name, amountCents, day, pot, lastCents }, say) => [
-    lastCents ? `${name} schrijft meer af dan vorige keer` : `Een eerste incasso van ${name}`,
-    `Op ${say.day(day)} gaat ${say.money(amountCents)} uit ${say.pot(pot)}. ${lastCents ? `Vorige keer was het ${say.money(lastCents)}.` : 'Je kunt een ander potje kiezen of de incasso weigeren.'}`,
+  nl: ({ name, amountCents, day, pot, occasion, lastCents }, say) => [
+    {
+      first: `Een eerste incasso van ${name}`,
+      again: `Een nieuwe incasso van ${name}`,
+      higher: `${name} schrijft meer af dan vorige keer`,
+    }[occasion],
+    `Op ${say.day(day)} gaat ${say.money(amountCents)} uit ${say.pot(pot)}.${occasion === 'higher' ? ` Vorige keer was het ${say.money(lastCents)}.` : ''}`,
   ],
   opens: opensCollection,
-  from: (commit) =>
-    announcements(commit)
-      .filter(
-        ({ obstacle, collection, lastCents }) =>
-          !obstacle && (!lastCents || isClearlyHigher(collection.amountCents, lastCents)),
-      )
-      .map(({ collection, creditor, lastCents }) => ({
-        ...newsOfCollection(collection),
-        pot: named(potOrMain(commit.after, creditor.potId)),
-        lastCents,
-      })),
+  from: ({ events, after }) =>
+    events
+      .filter((event): event is AnnouncedEvent => event.type === 'collection_announced')
+      .flatMap((event) => {
+        const occasion = occasionOf(event);
+        const pot = named(potOrMain(after, event.creditor.potId));
+        const lastCents = event.last?.amountCents ?? 0;
+
+        return occasion ? { ...newsOfCollection(event.collection), pot, occasion, lastCents } : [];
+      }),
 };
 
 const held: MessageType<CollectionNews & { overCents: number | null }> = {
@@ -93,13 +110,11 @@ const held: MessageType<CollectionNews & { overCents: number | null }> = {
       opens: opensCollection(facts),
     }),
   },
-  from: (commit) =>
-    announcements(commit)
-      .filter(({ obstacle }) => obstacle === 'awaits_approval' || obstacle === 'over_maximum')
-      .map(({ collection, creditor, obstacle }) => ({
-        ...newsOfCollection(collection),
-        overCents: obstacle === 'over_maximum' ? creditor.maxCents : null,
-      })),
+  onceKey: ({ collectionId }) => collectionId,
+  from: ({ events }) =>
+    events
+      .filter((event): event is HeldEvent => event.type === 'collection_held')
+      .map(({ collection, overCents }) => ({ ...newsOfCollection(collection), overCents })),
 };
 
 const cancelled: MessageType<CollectionNews> = {

@@ -4,7 +4,7 @@ import type { MessageType } from '../../bank/messages/message-type.ts';
 const NEW: Record<Launch, Localised<[title: string, text: string]> & { opens: Subject }> = {
   direct_debits: {
     en: ['New: direct debits', 'Give a business your IBAN, and choose a pot for each bill.'],
-    nl: ['Nieuw: incasso’s', 'Geef een bedrijf je IBAN en kies voor elke rekening een potje.'],
+    nl: ['Nieuw: incasso’s', 'Geef een bedrijf je IBAN en kies voor elke incasso een potje.'],
     opens: { screen: 'direct_debits' },
   },
   periodic_payments: {

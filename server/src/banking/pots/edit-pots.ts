@@ -98,7 +98,7 @@ export const deletePot: Handler<'deletePot'> = (bank, { potId }, { accountId }) 
     if (pendingPayment) throw new Refusal('pot_has_pending_payment');
 
     await stopSavingInto(transaction, accountId, potId);
-    await stopMovesInto(transaction, accountId, potId);
+    await stopMovesInto(bank, transaction, accountId, potId);
     await transaction
       .updateTable('pots')
       .set({ archivedAt: bank.clock.now() })

@@ -105,9 +105,11 @@ test('of several declines the last asks for what is short now, and a debt until 
   ]);
 
   await move(50_00);
-  const { authorisationId } = await bank.authoriseCard(anna, hotel);
+  await anna.move({ fromPotId: pots.Holiday, toPotId: pots.Main, amountCents: 1_00 });
   expect(await needs(anna)).toEqual([]);
 
+  await move(1_00);
+  const { authorisationId } = await bank.authoriseCard(anna, hotel);
   await bank.settleCard(authorisationId, { amountCents: 112_00 });
   expect(await needs(anna)).toMatchObject([
     { kind: 'debt', title: { en: 'You owe €12.00 for a card payment' } },
@@ -153,6 +155,14 @@ test('a new phone can neither see nor dismiss the question about itself', async 
   );
   expect(await needs(anna)).toEqual([]);
   expect(await newest(anna)).toMatchObject({ kind: 'phone_removed' });
+});
+
+test('a flood of declines hides no warning', async ({ bank, anna }) => {
+  await anna.activeCard();
+  await bank.logIn(anna);
+  await Promise.all(times(30, () => bank.authoriseCard(anna, { amountCents: 1 })));
+
+  expect((await needs(anna)).map(({ kind }) => kind)).toEqual(['card_declined', 'new_phone']);
 });
 
 test('the bell counts what is unread or needs the customer, and reading never goes back', async ({

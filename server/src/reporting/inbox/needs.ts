@@ -4,8 +4,8 @@ import type { Action } from '../../bank/messages/message-type.ts';
 import { batched } from '../../platform/database/batched.ts';
 import { allRows, defineLookup, readAll } from '../../platform/database/bulk-read.ts';
 
-/** Of a flood of declines, only the newest are looked at. */
-const NEWEST_THAT_MAY_NEED = 50;
+/** For each kind, so that a flood of declines hides no warning. */
+const NEWEST_THAT_MAY_NEED = 25;
 
 interface Candidate {
   id: string;
@@ -39,9 +39,9 @@ const lookUpInbox = defineLookup<{ accountId: string; now: string }, InboxState>
         order by position limit ${MAX_COUNT}) as unread),
     'candidates', (${allRows(`
       select id, position, kind, facts from (
-        select * from messages
-        where account_id = wanted."accountId" and needs_action_until > wanted.now offset 0) as open
-      order by position desc limit ${NEWEST_THAT_MAY_NEED}`)}))
+        select *, row_number() over (partition by kind order by position desc) as turn from messages
+        where account_id = wanted."accountId" and needs_action_until > wanted.now) as open
+      where turn <= ${NEWEST_THAT_MAY_NEED}`)}))
   from coalesce((select read_up_to from inboxes where account_id = wanted."accountId"), 0) as read_up_to`,
 );
 

@@ -47,12 +47,18 @@ const MENDS: Partial<Record<DeclineReason, Action>> = {
   },
 };
 
+const isSinceDecline = sql`payments.created_at >= messages.created_at
+  and payments.position > (select position from card_declines where id = (facts ->> 'declineId')::uuid)`;
+
 /** What the pot still lacks, or 0 for another cause. A later try at that shop takes its place. */
 const stillInTheWay = sql<number | null>`(
   select case facts ->> 'reason'
     when 'insufficient_funds' then (
       select nullif(greatest(0, (facts ->> 'amountCents')::bigint - balance_cents), 0) from pots
-      where pots.id = (facts -> 'pot' ->> 'id')::uuid and archived_at is null)
+      where pots.id = (facts -> 'pot' ->> 'id')::uuid and archived_at is null
+        and (facts ->> 'shortCents')::bigint > (
+          select coalesce(-sum(amount_cents), 0) from payments
+          where to_pot_id = pots.id and ${isSinceDecline}))
     when 'daily_limit_exceeded' then (
       select 0 from accounts where accounts.id = messages.account_id
         and (raised_limit_at is null or raised_limit_at < messages.created_at))
@@ -67,9 +73,7 @@ const stillInTheWay = sql<number | null>`(
   and not exists (
     select from payments
     where payments.account_id = messages.account_id and payments.kind = 'card_payment'
-      and payments.created_at >= messages.created_at
-      and payments.position > (select position from card_declines where id = (facts ->> 'declineId')::uuid)
-      and counterparty_name is not distinct from facts ->> 'name'))`;
+      and ${isSinceDecline} and counterparty_name is not distinct from facts ->> 'name'))`;
 
 export const cardDeclined: MessageType<Declined & { declineId: string }, number> = {
   kind: 'card_declined',

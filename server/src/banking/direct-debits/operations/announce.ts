@@ -1,4 +1,3 @@
-import { creditorObstacleTo, type CreditorObstacle } from '@pots/contract';
 import {
   defineRead,
   type Effect,
@@ -23,14 +22,16 @@ import {
   type Approval,
   type StoredCreditor,
 } from './creditor.ts';
+import { heldBy } from './held.ts';
+
+/** The collection before it under this mandate. */
+type Last = Pick<StoredCollection, 'amountCents' | 'state'>;
 
 export interface AnnouncedEvent extends LedgerEvent {
   type: 'collection_announced';
   collection: Announced;
   creditor: StoredCreditor;
-  obstacle: CreditorObstacle | null;
-  /** Of the collection before it under this mandate, if any. */
-  lastCents: number | null;
+  last: Last | null;
 }
 
 interface Found {
@@ -38,12 +39,12 @@ interface Found {
   isWithdrawn: true | null;
   stored: StoredCreditor | null;
   approval: Approval;
-  lastCents: number | null;
+  last: Last | null;
 }
 
-const readLastCents = defineRead<Pick<Announced, 'creditorKey' | 'mandateId'>, number | null>(
+const readLast = defineRead<Pick<Announced, 'creditorKey' | 'mandateId'>, Last | null>(
   { creditorKey: 'text', mandateId: 'text' },
-  `select to_json(amount_cents) from collections
+  `select json_build_object('amountCents', amount_cents, 'state', state) from collections
    where (account_id, creditor_key, mandate_id) = (wanted."accountId", wanted."creditorKey", wanted."mandateId")
    order by position desc limit 1`,
 );
@@ -58,10 +59,10 @@ export function announceCollection(announced: Announced): Operation<never, Found
       isWithdrawn: readIsWithdrawn({ id }),
       stored: readCreditor({ creditorId: creditorKey }),
       approval: readApproval,
-      lastCents: readLastCents(announced),
+      last: readLast(announced),
     },
 
-    decide(account, { known, isWithdrawn, stored, approval, lastCents }, { now }) {
+    decide(account, { known, isWithdrawn, stored, approval, last }, { now }) {
       if (known || isWithdrawn) return {};
       if (account.state === 'closed') return { refusal: 'account_closed' };
 
@@ -70,19 +71,18 @@ export function announceCollection(announced: Announced): Operation<never, Found
         ...(stored ?? newCreditor(account.id, creditorKey, approval)),
         name: creditorName,
       };
-      const obstacle = creditorObstacleTo(creditor, announced.amountCents);
       const event: AnnouncedEvent = {
         type: 'collection_announced',
         collection,
         creditor,
-        obstacle,
-        lastCents,
+        last,
       };
 
       const effects: Effect[] = [
         { type: 'write', write: insertCollection(collection) },
         saveCreditor(creditor),
         { type: 'event', event },
+        ...heldBy(creditor, [collection]),
         BILLS_CHANGED,
       ];
       if (collection.dueAt && collection.dueAt <= now)

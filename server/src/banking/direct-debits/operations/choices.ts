@@ -13,6 +13,7 @@ import {
   type Approval,
   type StoredCreditor,
 } from './creditor.ts';
+import { heldBy } from './held.ts';
 
 interface Found {
   creditors: StoredCreditor[];
@@ -24,20 +25,30 @@ type Choice = Operation<never, Found>;
 
 const reads = { creditors: readCreditors, announced: readAnnounced, approval: readApproval };
 
-/** Without the requirement, those who awaited approval are paid too. */
+/** The requirement holds for every creditor that has never been paid, and ends for all. */
 export function setApproval(isRequired: boolean): Choice {
   return {
     reads,
 
-    decide(_account, { creditors, announced }, context) {
-      const released = isRequired
-        ? []
-        : creditors.filter(({ status }) => status === 'awaits_approval');
+    decide(_account, { creditors, announced, approval }, context) {
+      if (approval.requiresCreditorApproval === isRequired) return {};
+
+      const changed = creditors
+        .filter(({ status, lastPaidDay }) =>
+          isRequired ? status === 'allowed' && !lastPaidDay : status === 'awaits_approval',
+        )
+        .map((creditor): StoredCreditor => ({
+          ...creditor,
+          status: isRequired ? 'awaits_approval' : 'allowed',
+        }));
 
       return {
         effects: [
           saveApproval({ requiresCreditorApproval: isRequired }),
-          ...released.map((creditor) => saveCreditor({ ...creditor, status: 'allowed' })),
+          ...changed.flatMap((creditor) => [
+            saveCreditor(creditor),
+            ...heldBy(creditor, announced),
+          ]),
           ...retryWaiting(announced, context),
           BILLS_CHANGED,
         ],
@@ -65,12 +76,12 @@ export function lowerMaximum(creditorId: string, maxCents: number): Choice {
   );
 }
 
-/** Its pot may have been locked or deleted while it was blocked. Main then pays. */
+/** Its pot may have been locked while it was blocked. */
 export function allow(creditorId: string, maxCents: number | null): Choice {
   return changeCreditor(creditorId, ({ potId }, account, { now }) => {
     const pot = potOf(account, potId);
 
-    return { status: 'allowed', maxCents, potId: pot && !isLocked(pot, now) ? pot.id : null };
+    return pot && isLocked(pot, now) ? 'pot_locked' : { status: 'allowed', maxCents };
   });
 }
 
@@ -94,9 +105,12 @@ function changeCreditor(
       if (typeof changes === 'string') return { refusal: changes };
 
       const own = announced.filter(({ creditorKey }) => creditorKey === creditorId);
+      const changed = { ...creditor, ...changes };
+
       return {
         effects: [
-          saveCreditor({ ...creditor, ...changes }),
+          saveCreditor(changed),
+          ...heldBy(changed, own),
           ...retryWaiting(own, context),
           BILLS_CHANGED,
         ],

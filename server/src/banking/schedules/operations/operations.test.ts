@@ -78,6 +78,7 @@ test.for([
     resume,
     { nextDay: '2027-01-31' },
   ],
+  ['ending a pause keeps a skip', { ...skipped, ...paused }, resume, skipped],
   ['a skip moves on by one', {}, skipPayment('rent', '2027-01-31'), skipped],
   ['its repeat skips no more', skipped, skipPayment('rent', '2027-01-31'), skipped],
   [

@@ -1,4 +1,11 @@
-import { addMonths, limits, type RefusalCode, type Timing } from '@pots/contract';
+import {
+  addDays,
+  addMonths,
+  limits,
+  type Day,
+  type RefusalCode,
+  type Timing,
+} from '@pots/contract';
 import { potOf, type Account } from '../../../ledger/account.ts';
 import type { IdempotencyKey } from '../../../ledger/idempotency.ts';
 import type { Decision, DecisionContext, Operation } from '../../../ledger/operation.ts';
@@ -80,13 +87,23 @@ export function changeSchedule(key: IdempotencyKey, id: string, plan: Plan): OnS
 
 export function resumeSchedule(key: IdempotencyKey, id: string, kind: ScheduleKind): OnSchedule {
   return onLiveSchedule({ key, id, kind }, (account, before, context) => {
-    const { today } = context;
-    const from = before.nextDay && before.nextDay < today ? before.nextDay : today;
-    const schedule = continuedFrom({ ...before, skippedDay: null }, from);
+    const schedule = resumed(before, context.today);
 
     const refusal = schedule.nextDay ? faultIn(account, schedule, context) : 'date_too_early';
     return refusal ? { refusal } : { effects: saveChange(schedule, context) };
   });
+}
+
+/** Ending a pause leaves a skip as it is: that day has often been paid by hand. */
+function resumed(schedule: StoredSchedule, today: Day): StoredSchedule {
+  const { nextDay, skippedDay } = schedule;
+  if (nextDay)
+    return continuedFrom({ ...schedule, skippedDay: null }, nextDay < today ? nextDay : today);
+
+  return continuedFrom(
+    schedule,
+    skippedDay && skippedDay >= today ? addDays(skippedDay, 1) : today,
+  );
 }
 
 /** The kind must be the one asked for, because only a transfer's endpoints take a signature. */

@@ -10,6 +10,7 @@ import { moveBetweenPots } from '../../../payments/moves.ts';
 import type { Payment, PaymentDecision, PaymentOperation } from '../../../payments/payment.ts';
 import { readPayment } from '../../../payments/store.ts';
 import { instantOn } from '../../../platform/calendar.ts';
+import { readIsPaidByHand } from './paid-by-hand.ts';
 import {
   billOf,
   continuedFrom,
@@ -25,6 +26,7 @@ interface Found {
   counters: AccountCounters;
   /** That day's payment, where a restore lost it and clearing's records brought it back. */
   recovered: Payment | null;
+  isPaidByHand: boolean | null;
 }
 
 interface Occurrence {
@@ -87,13 +89,19 @@ export function runSchedule({ id, accountId, day, taskFor }: Occurrence): Paymen
       schedule: readSchedule({ id }),
       counters: readCounters,
       recovered: readPayment({ id: paymentId }),
+      isPaidByHand: readIsPaidByHand({ id }),
     },
 
-    decide(account, { schedule, counters, recovered }, context) {
+    decide(account, { schedule, counters, recovered, isPaidByHand }, context) {
       if (!schedule || !isActive(schedule) || schedule.nextDay !== day) return {};
 
       const moveOn = saveSchedule(continuedFrom({ ...schedule, lastPaidDay: day }, day));
       if (recovered) return { effects: [moveOn, BILLS_CHANGED] };
+      if (isPaidByHand) {
+        return {
+          effects: [moveOn, ...billEffects({ type: 'bill_paid_by_hand', bill: billOf(schedule) })],
+        };
+      }
 
       const result = pay(account, schedule, counters, context);
       if (typeof result === 'string') return { effects: waitOrGiveUp(schedule, result, context) };
