@@ -43,13 +43,19 @@ test('the sandbox’s other bank pays in, and fails, books and returns transfers
 });
 
 test('a refusal by the server is shown, and a second try takes a new key', async ({
+  page,
   app,
   bank,
   anna,
 }) => {
   await app.enterAs(anna);
   await app.startTransfer('10');
-  await bank.setAccountState(anna, 'blocked');
+  // While it is on its way: any sooner, and the app hears of the block before it asks.
+  await page.route(
+    /\/transfers$/u,
+    (route) => bank.setAccountState(anna, 'blocked').then(() => route.continue()),
+    { times: 1 },
+  );
 
   await app.typeDigits();
   await expect(app.alert('Your account is blocked')).toContainText('No money has left your pot');
