@@ -3,15 +3,16 @@ import { expect, test as base } from './support/fixtures.ts';
 import { startProxy } from './support/live.ts';
 import { setAppState } from './support/phone.ts';
 
-const test = base.extend<{ proxy: Awaited<ReturnType<typeof startProxy>> }>({
-  async proxy({ page, app, bank, anna }, provide) {
-    using proxy = await startProxy(bank);
-    await page.addInitScript((potsApiUrl) => Object.assign(globalThis, { potsApiUrl }), proxy.url);
+// Playwright has a `proxy` of its own.
+const test = base.extend<{ relay: Awaited<ReturnType<typeof startProxy>> }>({
+  async relay({ page, app, bank, anna }, provide) {
+    using relay = await startProxy(bank);
+    await page.addInitScript((potsApiUrl) => Object.assign(globalThis, { potsApiUrl }), relay.url);
     await page.reload();
 
     await bank.fillPots(anna, { Main: 100_00 });
     await app.enterAs(anna);
-    await provide(proxy);
+    await provide(relay);
   },
 });
 
@@ -20,7 +21,7 @@ test('an idle app asks nothing, and each change reaches it', async ({
   app,
   bank,
   anna,
-  proxy,
+  relay,
 }) => {
   bank.otherBank.mode = 'wait';
   await app.startTransfer('12');
@@ -29,13 +30,13 @@ test('an idle app asks nothing, and each change reaches it', async ({
 
   // What is still loading may spoil a first try, but a poll would spoil them all.
   await expect(async () => {
-    Object.assign(proxy, { asked: [], heartbeats: 0 });
-    await expect.poll(() => proxy.heartbeats).toBeGreaterThan(1);
-    expect(proxy.asked).toEqual([]);
+    Object.assign(relay, { asked: [], heartbeats: 0 });
+    await expect.poll(() => relay.heartbeats).toBeGreaterThan(1);
+    expect(relay.asked).toEqual([]);
   }).toPass({ timeout: 60_000 });
 
   const [transfer] = await bank.otherBank.received();
-  await bank.otherBank.decide({ txId: transfer!.id, state: 'booked' });
+  await bank.otherBank.decide({ txId: transfer!.txId, state: 'booked' });
   await expect(app.heading('Payment booked')).toBeVisible();
   await app.tap('Done');
 
@@ -52,9 +53,9 @@ test('a proxy that cuts or buffers waits costs no change, and is not taken for b
   app,
   bank,
   anna,
-  proxy,
+  relay,
 }) => {
-  const waits = () => proxy.asked.filter((path) => path.endsWith('/change')).length;
+  const waits = () => relay.asked.filter((path) => path.endsWith('/change')).length;
   let wasOffline = false;
   app
     .banner('offline')
@@ -68,7 +69,7 @@ test('a proxy that cuts or buffers waits costs no change, and is not taken for b
     ['cuts', '€105.00'],
     ['buffers', '€110.00'],
   ] as const) {
-    Object.assign(proxy, { habit, asked: [] });
+    Object.assign(relay, { habit, asked: [] });
     await setAppState(page, 'background');
     await setAppState(page, 'active');
     await expect.poll(waits).toBeGreaterThan(1);
@@ -83,18 +84,18 @@ test('a connection that goes silent is noticed, and so is its return', async ({
   app,
   bank,
   anna,
-  proxy,
+  relay,
 }) => {
-  await expect.poll(() => proxy.heartbeats).toBeGreaterThan(0);
-  proxy.habit = 'silent';
+  await expect.poll(() => relay.heartbeats).toBeGreaterThan(0);
+  relay.habit = 'silent';
   await bank.payIn(anna, { amountCents: 5_00 });
 
   await expect(app.banner(/offline · last updated/u)).toBeVisible();
   await expect(app.button('Pay')).toBeDisabled();
   await expect(app.total()).toHaveText('€100.00');
 
-  proxy.habit = 'passes';
-  proxy.hangUp();
+  relay.habit = 'passes';
+  relay.hangUp();
   await expect(app.total()).toHaveText('€105.00');
   await expect(app.banner('offline')).toBeHidden();
 });

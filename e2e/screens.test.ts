@@ -194,7 +194,7 @@ inEachLook(({ language, texts, main, see }) => {
     await app.openTab(ui.tabs.Profile);
     await see('profile', app.text('Spring bonus'));
     await app.button(auth.logOut.action).scrollIntoViewIfNeeded();
-    await see('profile-end', app.text(profile.comingSoon.title));
+    await see('profile-end', app.text(profile.comingSoon));
     await app.tap(auth.logOut.action);
     await see('log-out', app.sheet());
     await app.tap(ui.close);

@@ -1,4 +1,5 @@
 import { expect, test } from './support/fixtures.ts';
+import { endOpenWaits } from './support/live.ts';
 import { NOTHING_PERSONAL, storedOn } from './support/phone.ts';
 
 const TOKEN_LIFETIME_MS = 10 * 60_000;
@@ -77,6 +78,7 @@ test('an expired token is refreshed silently, and only a refused refresh logs ou
   await expect(app.total()).toHaveText('€5.00');
 
   await bank.db.updateTable('phones').set({ revokedAt: new Date() }).execute();
+  endOpenWaits(bank);
   await expect(app.alert('This phone was logged out')).toBeVisible();
 });
 

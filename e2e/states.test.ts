@@ -7,6 +7,7 @@ import { paymentLink } from '@pots/dev-server/stand-ins/web-shop.ts';
 import type { App } from './support/app.ts';
 import { filled } from './support/filled.ts';
 import { expect, test } from './support/fixtures.ts';
+import { endOpenWaits } from './support/live.ts';
 import { inEachLook, type Texts } from './support/looks.ts';
 import { openLink } from './support/phone.ts';
 
@@ -135,13 +136,18 @@ inEachLook(({ texts, see }) => {
     });
   }
 
-  test('each screen has its empty state', async ({ page, app, anna }) => {
+  test('each screen has its empty state', async ({ page, app, bank, anna }) => {
     async function screen(name: string) {
       await expect(page.getByRole('progressbar')).toHaveCount(0);
       await see(`empty-${name}`, page.getByRole('heading'));
     }
 
     await app.enterAs(anna);
+    // Logging in has left one.
+    await bank.db.deleteFrom('messages').execute();
+    endOpenWaits(bank);
+    await expect(app.button(texts.inbox.title)).toBeVisible();
+
     await tour(app, texts, { screen, loadingScreen: screen });
   });
 

@@ -18,12 +18,14 @@ export function ReturnRow({ payment }: { payment: Transaction }): ReactNode {
   const { money, nearDate } = useFormat();
   const date = nearDate(dayOf(new Date(payment.createdAt)), useToday());
   const pot = payment.otherPotName ?? payment.potName;
+  const tone = hasGoneWrong(payment) ? 'warning' : 'accent';
 
   return (
     <Row
-      leading={<Badge icon="returned" tone={hasGoneWrong(payment) ? 'warning' : 'accent'} />}
+      leading={<Badge icon="returned" tone={tone} />}
       title={titleOf(t, payment, 'account')}
       subtitle={t('cameBack', { date, pot })}
+      subtitleColour={tone}
       figure={
         <Text colour="muted" style={{ fontVariant: ['tabular-nums'] }}>
           {money(Math.abs(payment.amountCents))}

@@ -2,9 +2,9 @@ import { dayOf, daysBetween, type Message } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { useIsOffline, useToday } from '../../api/account.ts';
+import { useToday } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
-import { canOpen, movesMoney, useOpenDestination } from '../../navigation/open-destination.ts';
+import { canOpen, useOpenDestination } from '../../navigation/open-destination.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Inline, Stack } from '../../ui/stack.tsx';
 import { Tappable } from '../../ui/tappable.tsx';
@@ -22,7 +22,6 @@ export interface MessageProps {
 export function MessageRow({ message, isUnread }: MessageProps): ReactNode {
   const { language } = useFormat();
   const open = useOpenDestination();
-  const isOffline = useIsOffline();
   const { kind, title, text, createdAt, opens } = message;
 
   const content = (
@@ -30,9 +29,11 @@ export function MessageRow({ message, isUnread }: MessageProps): ReactNode {
       {!useIsTextLarge() && <Badge {...faceOf(kind)} />}
       <Stack fills gap={2}>
         <Text variant="strong">{title[language]}</Text>
-        <Text variant="caption" colour="muted">
-          {text[language]}
-        </Text>
+        {text[language] ? (
+          <Text variant="caption" colour="muted">
+            {text[language]}
+          </Text>
+        ) : null}
         <Inline gap={6} style={styles.when}>
           {isUnread && <UnreadMark />}
           <When instant={new Date(createdAt)} isUnread={isUnread} />
@@ -41,7 +42,7 @@ export function MessageRow({ message, isUnread }: MessageProps): ReactNode {
     </>
   );
 
-  if (!opens || !canOpen(opens) || opens.screen === 'inbox' || (isOffline && movesMoney(opens))) {
+  if (!opens || !canOpen(opens)) {
     return (
       <View accessible testID="message" style={styles.row}>
         {content}

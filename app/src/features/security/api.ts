@@ -4,7 +4,6 @@ import { useSession } from '../../session/use-session.ts';
 import { useAction, type Action } from '../../ui/use-action.ts';
 
 const PHONES = ['phones'];
-const NEW_PHONE_POLL_MS = 30_000;
 
 export function usePhones(): UseQueryResult<SignedInPhone[]> {
   const { api } = useSession();
@@ -12,17 +11,12 @@ export function usePhones(): UseQueryResult<SignedInPhone[]> {
   return useQuery({
     queryKey: PHONES,
     queryFn: async () => (await api.listPhones()).phones,
-    refetchInterval: ({ state }) => newUntilOf(state.data) !== undefined && NEW_PHONE_POLL_MS,
   });
 }
 
 /** Until when this phone may not change sign-in details, if it is that new. */
 export function useNewUntil(): string | undefined {
-  return newUntilOf(usePhones().data);
-}
-
-function newUntilOf(phones: SignedInPhone[] | undefined): string | undefined {
-  return phones?.find(({ isThisPhone }) => isThisPhone)?.newUntil ?? undefined;
+  return usePhones().data?.find(({ isThisPhone }) => isThisPhone)?.newUntil ?? undefined;
 }
 
 export function useSignOutPhone(phoneId: string): Action<unknown, SigningKey> {

@@ -14,7 +14,7 @@ import { useAnnouncement } from '../../ui/notice.tsx';
 import { Hero } from '../../ui/screen.tsx';
 import { Inline } from '../../ui/stack.tsx';
 import { Tappable } from '../../ui/tappable.tsx';
-import { useIsNarrow } from '../../ui/text-scale.ts';
+import { useIsTextLarge } from '../../ui/text-scale.ts';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
 import { useCopy } from '../../ui/use-copy.ts';
@@ -58,7 +58,7 @@ function OpenHeader(): ReactNode {
   const iban = useAccount((account) => account.iban);
   const rate = useAccount((account) => account.rate);
   const accruedMilliCents = useAccount((account) => account.accruedMilliCents);
-  const isNarrow = useIsNarrow();
+  const isTextLarge = useIsTextLarge();
   const action = { isCompact: true, isDisabled: useIsOffline() };
 
   return (
@@ -67,7 +67,7 @@ function OpenHeader(): ReactNode {
         <Text role="heading" colour="white" style={styles.title}>
           {t('total')}
         </Text>
-        {!isNarrow && <ShortIban iban={iban} />}
+        {!isTextLarge && <ShortIban iban={iban} />}
         <Bell />
       </Inline>
       <Amount cents={totalCents} colour="white" testID="total" />
@@ -77,7 +77,7 @@ function OpenHeader(): ReactNode {
           rate: format.percent(rate.annualPercent),
         })}
       </Text>
-      {isNarrow && <ShortIban iban={iban} />}
+      {isTextLarge && <ShortIban iban={iban} />}
       <AwaitedTopupsLine />
 
       <Inline wraps gap={8} style={styles.actions}>
