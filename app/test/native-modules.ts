@@ -23,8 +23,22 @@ jest.mock('expo-image-manipulator', () => ({
 Object.assign(globalThis, { requestIdleCallback: (task: () => void) => setTimeout(task) });
 
 jest.mock('expo-application', () => ({ nativeApplicationVersion: '1.2.0' }));
-jest.mock('expo-notifications', () => ({}));
 jest.mock('expo-network', () => ({ addNetworkStateListener: () => ({ remove() {} }) }));
+
+jest.mock('expo-notifications', () => ({
+  AndroidImportance: { HIGH: 'high' },
+  setNotificationHandler: jest.fn(),
+  setNotificationChannelAsync: jest.fn(),
+  requestPermissionsAsync: jest.fn(async () => ({ granted: true })),
+  getPermissionsAsync: jest.fn(async () => ({ granted: true })),
+  getDevicePushTokenAsync: jest.fn(async () => ({ data: 'token' })),
+  addPushTokenListener: jest.fn(() => ({ remove() {} })),
+  unregisterForNotificationsAsync: jest.fn(async () => {}),
+  getLastNotificationResponse: jest.fn(() => null),
+  clearLastNotificationResponse: jest.fn(),
+  addNotificationResponseReceivedListener: jest.fn(() => ({ remove() {} })),
+  dismissAllNotificationsAsync: jest.fn(async () => {}),
+}));
 
 // jest-expo's own mock forgets what it is given.
 jest.mock('expo-secure-store', () => {

@@ -1,8 +1,9 @@
 import app from '@pots/app/app.json';
-import type { Biometrics, Device, Links, Push } from '@pots/app/src/device/device.ts';
+import type { Biometrics, Device, Links } from '@pots/app/src/device/device.ts';
 import { useSyncExternalStore } from 'react';
 import { CameraWithSpecimen } from './camera-with-specimen.tsx';
 import { DatePicker } from './date-picker.tsx';
+import { push } from './push.ts';
 import { openBrowserSheet, openSystemDialog } from './system-dialogs.ts';
 
 function localStore(prefix: string): Device['storage'] {
@@ -33,20 +34,6 @@ const biometrics: Biometrics = {
 
     return guarded.getItem('key');
   },
-};
-
-const push: Push = {
-  async askForToken() {
-    const answer = await openSystemDialog('Allow Pots to send you notifications?', [
-      'Allow',
-      'Deny',
-    ]);
-
-    return answer === 'Allow' ? { token: crypto.randomUUID(), platform: 'android' } : null;
-  },
-
-  isAllowed: async () => true,
-  voidToken: async () => {},
 };
 
 /** A link arrives as the fragment of the app's address: /#pots://ideal/123. */

@@ -4,13 +4,25 @@ interface Settings {
   textSize: string;
 }
 
-const onlineFetch = fetch;
-const offlineFetch = (): Promise<Response> => Promise.reject(new TypeError('Airplane mode'));
+const browserFetch = fetch;
+let connection = new AbortController();
+
+// Airplane mode also cuts the requests that are under way.
+globalThis.fetch = (url, request) =>
+  browserFetch(url, {
+    ...request,
+    signal: AbortSignal.any([connection.signal, request?.signal ?? []].flat()),
+  });
+
+export function isInAirplaneMode(): boolean {
+  return connection.signal.aborted;
+}
 
 addEventListener('message', ({ source, data }: MessageEvent<{ phone?: Settings } | null>) => {
   if (source !== parent || !data?.phone) return;
 
-  globalThis.fetch = data.phone.connection === 'online' ? onlineFetch : offlineFetch;
+  if (data.phone.connection === 'offline') connection.abort(new TypeError('Airplane mode'));
+  else if (isInAirplaneMode()) connection = new AbortController();
 
   document.documentElement.style.fontSize = data.phone.textSize;
   dispatchEvent(new Event('resize'));

@@ -1,6 +1,13 @@
 const DIALOG = 'border: 0; border-radius: 20px; font: 15px/1.4 system-ui; color-scheme: light dark';
 const BUTTON =
   'width: 100%; height: 48px; border: 0; background: none; font: 600 16px system-ui; cursor: pointer';
+const TRAY = 'position: fixed; inset: 8px 8px auto; z-index: 2147483647; display: grid; gap: 6px';
+const BANNER =
+  'padding: 12px 16px; border: 1px solid #8884; background: Canvas; color: CanvasText; box-shadow: 0 8px 24px #0005; text-align: left; overflow-wrap: anywhere; cursor: pointer';
+const BANNER_MS = 10_000;
+const MAX_BANNERS = 3;
+
+const tray = element('section', TRAY, { ariaLabel: 'Pushes' });
 
 function element<Tag extends keyof HTMLElementTagNameMap>(
   tag: Tag,
@@ -39,6 +46,28 @@ export function openSystemDialog(text: string, buttons: string[]): Promise<strin
   });
 
   return show(dialog, element('p', '', { textContent: text }), buttons);
+}
+
+/** A notification, as the system shows it above any app. */
+export function showBanner(title: string, text: string, onTap: () => void): void {
+  const banner = element('button', `${DIALOG}; ${BANNER}`, {
+    onclick() {
+      banner.remove();
+      onTap();
+    },
+  });
+  banner.append(element('b', 'display: block', { textContent: title }), text);
+
+  tray.prepend(banner);
+  tray.children[MAX_BANNERS]?.remove();
+  document.body.append(tray);
+
+  banner.animate({ translate: ['0 -100%', '0 0'] }, { duration: 250, easing: 'ease-out' });
+  setTimeout(() => banner.remove(), BANNER_MS);
+}
+
+export function dismissBanners(): void {
+  tray.replaceChildren();
 }
 
 /** The in-app browser. It closes when its page reaches the sandbox's way back to the app. */

@@ -1,4 +1,4 @@
-import type { CrashReport, Day, Input, PhotoKind } from '@pots/contract';
+import type { CrashReport, Day, Input, PhotoKind, Subject } from '@pots/contract';
 import type { ComponentType } from 'react';
 
 export interface KeyValueStore {
@@ -20,10 +20,20 @@ export interface Biometrics {
 }
 
 export interface Push {
-  /** Null where the owner does not allow notifications. */
-  askForToken(): Promise<Input<'registerDevice'> | null>;
+  askPermission(): Promise<boolean>;
   isAllowed(): Promise<boolean>;
+  /** Makes one if the phone has none, which needs a connection. */
+  readToken(): Promise<Input<'registerDevice'>>;
+  /** Reports a new token, and maybe one that is not new. Returns how to stop listening. */
+  onToken(listener: (token: string) => void): () => void;
   voidToken(): Promise<void>;
+  /**
+   * Reports each tap once, also the one that started the app. There is no subject if it is one
+   * that only a newer app knows. Returns how to stop listening.
+   */
+  onTap(listener: (subject: Subject | undefined) => void): () => void;
+  /** Takes the app's notifications off the lock screen and out of the tray. */
+  dismissAll(): Promise<void>;
 }
 
 /** The links that open the app. */

@@ -7,6 +7,8 @@ import { persistQueryCache } from './offline-cache.ts';
 import { createQueryClient } from './query-client.ts';
 import { openVault, type Vault } from './vault.ts';
 
+const LEFT_PUSH_TOKEN_MARK = 'leftPushToken';
+
 type Interruption = 'forgotPasscode' | 'tooManyTries' | 'signedOutByBank';
 export type EndReason = 'loggedOut' | 'sentSelfie' | Interruption;
 
@@ -40,6 +42,7 @@ export async function openSession(options: SessionOptions): Promise<Session> {
   const { device, apiUrl, lastEndReason, onEnd } = options;
   device.forgetPhotos();
   device.forgetSharedFiles();
+  voidLeftPushToken(device).catch(() => {});
 
   const vault = await openVault(device);
   const queryClient = createQueryClient();
@@ -62,15 +65,26 @@ export async function openSession(options: SessionOptions): Promise<Session> {
 
     // Logging out works offline too: the server then keeps the session until this phone logs in again.
     const { tokens, hasNotifications } = vault.store.getState();
-    if (hasNotifications) device.push.voidToken().catch(() => {});
     if (tokens) api.logOut({ refreshToken: tokens.refreshToken }).catch(() => {});
+    device.push.dismissAll().catch(() => {});
 
     queryClient.clear();
-    const wiped = vault.destroy().then(wipeCache);
+    const wiped = Promise.all([
+      vault.destroy().then(wipeCache),
+      hasNotifications && device.storage.setItem(LEFT_PUSH_TOKEN_MARK, 'yes'),
+    ]);
     onEnd(wiped.then(() => openSession({ ...options, lastEndReason: ending })));
   }
 
   return { device, vault, api, queryClient, isOutdated, lastEndReason, end };
+}
+
+/** Voiding needs a connection, so after a log-out without one it is tried at each start. */
+async function voidLeftPushToken({ push, storage }: Device): Promise<void> {
+  if (!(await storage.getItem(LEFT_PUSH_TOKEN_MARK))) return;
+
+  await push.voidToken();
+  await storage.removeItem(LEFT_PUSH_TOKEN_MARK);
 }
 
 export function tokensOf(vault: Vault): Tokens {

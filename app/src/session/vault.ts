@@ -1,4 +1,4 @@
-import { randomSecret, type Language, type Tokens } from '@pots/contract';
+import { randomSecret, type Day, type Language, type Tokens } from '@pots/contract';
 import { createStore, type StoreApi } from 'zustand';
 import type { BiometricKind, Device } from '../device/device.ts';
 
@@ -10,6 +10,8 @@ export interface Unanswered {
   recipient: string;
   /** Tells a repeat of it from another payment. 0.3.0 saved none. */
   fingerprint?: string;
+  /** Set for a schedule, which is no payment yet. Only a new one has a `firstDay`. */
+  schedule?: { firstDay?: Day };
 }
 
 /** A sign-in that is under way. The phone may close the app while its owner fetches the code. */
@@ -42,6 +44,8 @@ export interface Secrets {
   /** Null follows the phone. */
   language: Language | null;
   hasNotifications: boolean;
+  /** The one that the bank was last given. */
+  pushToken: string | null;
 }
 
 const EMPTY: Secrets = {
@@ -59,6 +63,7 @@ const EMPTY: Secrets = {
   cacheKey: null,
   language: null,
   hasNotifications: false,
+  pushToken: null,
 };
 
 const INSTALLED_MARK = 'installed';

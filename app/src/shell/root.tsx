@@ -6,6 +6,7 @@ import { useNamePotsInEveryQuery } from '../api/pot-names.ts';
 import type { Device } from '../device/device.ts';
 import { DeviceContext } from '../device/use-device.ts';
 import { PaymentLinks } from '../features/ideal/payment-links.tsx';
+import { PushTaps } from '../features/notifications/push-taps.tsx';
 import { createI18n } from '../i18n/i18n.ts';
 import { SessionProvider } from '../session/session-provider.tsx';
 import { AppFrame } from '../ui/app-frame.tsx';
@@ -44,7 +45,9 @@ export function Root({ device, apiUrl }: Props): ReactNode {
         >
           <DeviceContext value={device}>
             <SessionProvider device={device} apiUrl={apiUrl}>
-              <PaymentLinks>{areFontsReady && <Screens device={device} />}</PaymentLinks>
+              <PaymentLinks>
+                <PushTaps>{areFontsReady && <Screens device={device} />}</PushTaps>
+              </PaymentLinks>
             </SessionProvider>
           </DeviceContext>
         </ErrorBoundary>

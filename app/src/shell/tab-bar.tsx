@@ -5,6 +5,8 @@ import { SafeAreaInsetsContext, useSafeAreaInsets } from 'react-native-safe-area
 import { useAccount } from '../api/account.ts';
 import { ActivityScreen } from '../features/activity/activity-screen.tsx';
 import { useOpenPaymentLinks } from '../features/ideal/payment-links.tsx';
+import { useKeepRegistered } from '../features/notifications/api.ts';
+import { useOpenTappedPush } from '../features/notifications/push-taps.tsx';
 import type { TabRoutes } from '../navigation/routes.ts';
 import { font } from '../ui/fonts.ts';
 import { Icon, type IconName } from '../ui/icon.tsx';
@@ -34,6 +36,8 @@ export function TabBar(): ReactNode {
   const insetsAboveBar = useMemo(() => ({ ...insets, bottom: 0 }), [insets]);
 
   useOpenPaymentLinks();
+  useOpenTappedPush();
+  useKeepRegistered();
 
   return (
     <Tab.Navigator

@@ -71,7 +71,7 @@ export async function startWorld(options: WorldOptions): Promise<World> {
   started.use(server);
 
   serverPort.serve(server.http);
-  sandboxPort.serve(await createSandbox({ ...standIns, mailbox, server, clock, appUrl }));
+  sandboxPort.serve(await createSandbox({ ...standIns, mailbox, pushes, server, clock, appUrl }));
 
   const running = started.move();
 

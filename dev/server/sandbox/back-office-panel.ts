@@ -16,6 +16,12 @@ export const backOfficePanel: Panel = (http, { server: { bank } }) => {
           ? html`<a class="button" href="${bank.settings.publicUrl}/admin" target="_blank"
                 >Open the back office</a
               >
+              <a
+                class="button quiet"
+                href="${bank.settings.publicUrl}/admin/launches"
+                target="_blank"
+                >Launch features</a
+              >
               <button class="quiet">New invitation</button>`
           : html`<button>Become an operator</button>`
       }
@@ -25,7 +31,7 @@ export const backOfficePanel: Panel = (http, { server: { bank } }) => {
   return async () =>
     card(
       'Back office',
-      'Operators approve new accounts. You get in by a one-time invitation.',
+      'Operators approve new accounts and launch features. You get in by a one-time invitation.',
       await wayIn(),
     );
 };

@@ -1,3 +1,17 @@
-import type { Journey } from './action.ts';
+import { openFromProfile, type Journey } from './action.ts';
 
-export const notifications: Record<string, Journey> = {};
+export const notifications = {
+  async setPushChoices(stage) {
+    const { page, app, bank } = stage;
+    await bank.launch('notifications');
+    await openFromProfile(stage, 'Notifications');
+    await app.toggle('On this phone').click();
+    await app.tap('Allow');
+
+    const name = 'Card payments';
+    return {
+      trigger: app.toggle(name),
+      outcome: page.getByRole('switch', { name, checked: false }),
+    };
+  },
+} satisfies Record<string, Journey>;

@@ -1,58 +1,49 @@
-import { useQuery } from '@tanstack/react-query';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useIsOffline } from '../../api/account.ts';
-import { useSecrets, useSession } from '../../session/use-session.ts';
+import { useIsLaunched } from '../../api/launches.ts';
+import { useDevice } from '../../device/use-device.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { ErrorNotice, Notice } from '../../ui/notice.tsx';
 import { SwitchRow } from '../../ui/switch-row.tsx';
-import { useAction } from '../../ui/use-action.ts';
+import { useAreNotificationsOn, useRegistration, useTurnNotifications } from './api.ts';
 
 export function NotificationSwitch(): ReactNode {
   const { t } = useTranslation(['notifications', 'camera']);
-  const { api, device, vault } = useSession();
+  const device = useDevice();
   const isOffline = useIsOffline();
-
-  // Asked again whenever the app comes to the front: it can be taken back in the settings.
-  const permission = useQuery({
-    queryKey: ['push permission'],
-    queryFn: () => device.push.isAllowed(),
-  });
-
-  const choose = useAction({
-    async mutationFn(isWanted: boolean) {
-      const pushToken = isWanted ? await device.push.askForToken() : null;
-
-      await (pushToken ? api.registerDevice(pushToken) : api.forgetDevice());
-      await vault.save({ hasNotifications: pushToken !== null });
-      await permission.refetch();
-
-      return { wasDenied: isWanted && !pushToken };
-    },
-  });
+  const isLaunched = useIsLaunched('notifications');
+  const { data } = useRegistration();
+  // Before the launch nothing is missed, so there is nothing to warn of.
+  const registration = isLaunched && data;
+  const turn = useTurnNotifications();
 
   // The notice goes, since it may no longer be true when they come back.
   function openSettings(): void {
-    choose.reset();
+    turn.reset();
     device.openSettings();
   }
 
-  const denied = choose.data?.wasDenied && (
-    <Notice
-      title={t('denied')}
-      action={{ label: t('camera:openSettings'), onPress: openSettings }}
-    />
-  );
+  function problem(): ReactNode {
+    if (turn.error) return <ErrorNotice error={turn.error} />;
+
+    if (turn.data?.wasDenied || registration === 'denied') {
+      const action = { label: t('camera:openSettings'), onPress: openSettings };
+      return <Notice title={t('denied')} action={action} />;
+    }
+
+    return registration === 'lost' && <Notice title={t('lost')} text={t('lostText')} />;
+  }
 
   return (
     <SwitchRow
       leading={<Badge icon="notifications" />}
       title={t('title')}
-      subtitle={t('text')}
-      isOn={useSecrets(({ hasNotifications }) => hasNotifications) && permission.data !== false}
-      onChange={choose.mutate}
-      isDisabled={isOffline || choose.isPending}
-      problem={choose.error ? <ErrorNotice error={choose.error} /> : denied}
+      subtitle={t(isLaunched ? 'onThisPhone' : 'forLater')}
+      isOn={useAreNotificationsOn()}
+      onChange={turn.mutate}
+      isDisabled={isOffline || turn.isPending}
+      problem={problem()}
     />
   );
 }

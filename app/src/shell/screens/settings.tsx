@@ -5,7 +5,7 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useIsOffline } from '../../api/account.ts';
 import { BiometricsSwitch } from '../../features/auth/passcode/biometrics-switch.tsx';
-import { NotificationSwitch } from '../../features/notifications/notification-switch.tsx';
+import { NotificationsRow } from '../../features/notifications/notifications-row.tsx';
 import { useFormat } from '../../i18n/format.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Badge } from '../../ui/badge.tsx';
@@ -33,7 +33,7 @@ export function Settings(): ReactNode {
         isDisabled={useIsOffline()}
       />
       {sensor && <BiometricsSwitch kind={sensor} />}
-      <NotificationSwitch />
+      <NotificationsRow />
       <Picker
         title={t('language')}
         options={LANGUAGE_OPTIONS}
