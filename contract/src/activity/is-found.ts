@@ -49,9 +49,10 @@ function shownOfTransaction(row: Transaction): Shown {
       owedCents - row.repaidCents,
     ],
     labels: [
-      type,
+      kind === 'direct_debit' ? kind : type,
       cause,
       type !== 'internal' && state === 'booked' && row.otherPotId !== null && 'paid_from',
+      row.scheduleId !== null && 'scheduled',
       kind === 'card_refund' && 'refund',
       kind === 'repayment' && kind,
       owedCents > 0 && (row.repaidCents === owedCents ? 'repaid' : 'not_covered'),

@@ -3,6 +3,7 @@ import { searchKey } from '../rules/search-key.ts';
 /** What the app calls a row, in English and Dutch, and what else people call it. None is stored. */
 const LABELS = {
   transfer_out: ['Transfer', 'Overboeking', 'Overschrijving'],
+  direct_debit: ['Direct debit', 'Incasso', 'Automatische incasso'],
   transfer_in: ['Received', 'Ontvangen'],
   internal: ['Moved', 'Move', 'From', 'To', 'Verplaatst', 'Uit', 'Naar'],
   ideal_payment: ['iDEAL'],
@@ -14,6 +15,7 @@ const LABELS = {
   income_split: ['Income split', 'Split', 'Inkomen verdeeld', 'Verdeeld'],
   pot_change: ['Change of pot', 'Potje gewisseld', 'Gewisseld'],
   paid_from: ['Paid from', 'Betaald uit'],
+  scheduled: ['Scheduled', 'Gepland', 'Geplande'],
 
   refund: ['Refund', 'Terugbetaling'],
   repayment: ['Repayment', 'Aflossing'],

@@ -3,6 +3,7 @@ import {
   type CheckedInput,
   type Decline,
   type Output,
+  type Return,
   type Transaction,
 } from '@pots/contract';
 import { sql, type RawBuilder } from 'kysely';
@@ -21,6 +22,20 @@ const declineJson = sql.raw(
   select ${selectList(DECLINE_COLUMNS, 'card_declines')},
     (select name from pots where pots.id = pot_id) as "potName"`)})`,
 );
+
+const RETURN_COLUMNS = { id: 'uuid', potId: 'uuid', createdAt: 'timestamptz' };
+
+const returnJson = sql`(
+  select to_json(found) from (
+    select ${sql.raw(selectList(RETURN_COLUMNS, 'payment_returns'))},
+      (select ${paymentJson} from payments where payments.id = payment_id) as payment
+  ) as found)`;
+
+type StoredRow =
+  Payment | Decline | { id: string; potId: string; createdAt: string; payment: Payment };
+
+/** A return's pot is the one that the money came back to. */
+type Row = Transaction | Decline | (Return & { potId: string });
 
 export const listTransactions: Handler<'listTransactions'> = ({ db }, input, { accountId }) =>
   readActivity(db, accountId, input);
@@ -47,9 +62,13 @@ export async function readActivity(
     rows: limit + 2,
   });
 
-  const rows = (await readAt(db, accountId, positions)).flatMap((row): (Transaction | Decline)[] =>
-    'kind' in row ? transactionsOf(row, pots).toReversed() : [row],
-  );
+  const rows = (await readAt(db, accountId, positions)).flatMap((row): Row[] => {
+    if ('kind' in row) return transactionsOf(row, pots).toReversed();
+
+    return 'payment' in row
+      ? [{ ...row, transaction: transactionsOf(row.payment, pots)[0] }]
+      : [row];
+  });
   const newest = rows
     .slice(rows.findIndex(({ id }) => id === cursor) + 1)
     .filter((row) => !potId || row.potId === potId);
@@ -58,6 +77,9 @@ export async function readActivity(
   return {
     transactions: page.filter((row) => 'kind' in row),
     declines: page.filter((row) => 'reason' in row),
+    returns: page
+      .filter((row) => 'transaction' in row)
+      .map(({ id, createdAt, transaction }) => ({ id, createdAt, transaction })),
     nextCursor: (newest.length > limit && page.at(-1)?.id) || null,
   };
 }
@@ -66,13 +88,15 @@ async function readAt(
   db: Database,
   accountId: string,
   positions: RawBuilder<unknown>,
-): Promise<(Payment | Decline)[]> {
+): Promise<StoredRow[]> {
   const isThere = sql`
     (account_id, created_at, position) = (${accountId}, newest.created_at, newest.position)`;
 
-  const { rows } = await sql<{ row: Payment | Decline }>`
+  const { rows } = await sql<{ row: StoredRow }>`
     select case when newest.kind is null
-      then (select ${declineJson} from card_declines where ${isThere})
+      then coalesce(
+        (select ${declineJson} from card_declines where ${isThere}),
+        (select ${returnJson} from payment_returns where ${isThere}))
       else (select ${paymentJson} from payments where ${isThere} and kind = newest.kind)
     end as row
     from ${positions} as newest

@@ -13,13 +13,14 @@ interface Wanted extends AccountSearch {
 type Query = RawBuilder<unknown>;
 
 /**
- * The `kind`, `created_at` and `position` of the newest rows that are wanted; a decline has no kind.
- * It reads indexes alone, where an account's rows lie together. In the tables they are scattered.
+ * The `kind`, `created_at` and `position` of the newest rows that are wanted; only a payment has a
+ * kind. It reads indexes, where an account's rows lie together. In the tables they are scattered.
  */
 export function newestPositions(wanted: Wanted): Query {
   const { potId, type, search } = wanted;
   const sources = [payments(wanted)];
   if (!type || type === 'card') sources.push(declines(wanted));
+  if (!type || type === 'transfer_out' || type === 'ideal_payment') sources.push(returns(wanted));
   if (potId && search.length === 0 && (!type || type === 'internal')) {
     sources.push(movesIntoPot(wanted));
   }
@@ -57,6 +58,21 @@ function declines(wanted: Wanted): Query {
     sql`
       select null::payment_kind, created_at, position from card_declines
       where ${isWanted(wanted, isOfPot, findsDecline)}`,
+  );
+}
+
+/** They are few, so each can look its payment up. */
+function returns(wanted: Wanted): Query {
+  const { accountId, potId, type, search, span } = wanted;
+  const isFound = search.length > 0 ? findsPayment(wanted) : sql`true`;
+
+  return newest(
+    wanted,
+    sql`
+      select null::payment_kind, created_at, position from payment_returns
+      where account_id = ${accountId} and ${potId ? sql`pot_id = ${potId}` : sql`true`}
+        and ${isIn(span)}
+        and (select kind = any(${kindsOf(type)}) and (${isFound}) from payments where id = payment_id)`,
   );
 }
 

@@ -81,7 +81,8 @@ function labelConditions(wanted: AccountSearch): Record<RowLabel, Condition> {
     isAmong(wanted, sql`failure_reason is not null and ${how}`);
 
   return {
-    transfer_out: isOfType('transfer_out'),
+    transfer_out: sql`kind = 'transfer_out'`,
+    direct_debit: sql`kind = 'direct_debit'`,
     transfer_in: isOfType('transfer_in'),
     internal: isOfType('internal'),
     ideal_payment: isOfType('ideal_payment'),
@@ -93,6 +94,7 @@ function labelConditions(wanted: AccountSearch): Record<RowLabel, Condition> {
     income_split: sql`kind = 'income_split'`,
     pot_change: sql`kind = 'pot_change'`,
     paid_from: sql`paying_pot_id <> pot_id and returned_to_pot_id is null`,
+    scheduled: isAmong(wanted, sql`kind in ('transfer_out', 'move') and schedule_id is not null`),
 
     refund: sql`kind = 'card_refund'`,
     repayment: sql`kind = 'repayment'`,

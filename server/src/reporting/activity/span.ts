@@ -50,6 +50,7 @@ async function findCursor(db: Database, accountId: string, id: string): Promise<
       select id, account_id, created_at, position from payments
       union all select arrival_id, account_id, created_at, position from payments
       union all select id, account_id, created_at, position from card_declines
+      union all select id, account_id, created_at, position from payment_returns
     ) as activity
     where id = ${id} and account_id = ${accountId}`.execute(db);
   if (!rows[0]) throw new Refusal('not_found');
