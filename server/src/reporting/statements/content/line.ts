@@ -1,4 +1,10 @@
-import type { Day, MoveCause, TransactionKind, TransactionType } from '@pots/contract';
+import type {
+  Day,
+  FailureReason,
+  MoveCause,
+  TransactionKind,
+  TransactionType,
+} from '@pots/contract';
 
 /** Moves between pots never reach a statement. */
 type PaymentType = Exclude<TransactionType, 'internal'>;
@@ -10,7 +16,10 @@ export type LineKind =
   | 'card_difference'
   | 'card_released'
   | 'card_refund'
-  | 'repayment';
+  | 'repayment'
+  | 'direct_debit'
+  | 'direct_debit_refunded'
+  | 'direct_debit_reversed';
 
 /** One ledger entry's net effect on the account's pots. */
 export interface Line {
@@ -28,6 +37,9 @@ export interface Line {
   description: string;
   reference: string | null;
   interestMonth: Day | null;
+  /** Of a direct debit, and of its refund or reversal. */
+  mandateId: string | null;
+  creditorId: string | null;
 }
 
 export interface BookedEntry extends Omit<Line, 'kind' | 'balanceAfterCents'> {
@@ -35,14 +47,22 @@ export interface BookedEntry extends Omit<Line, 'kind' | 'balanceAfterCents'> {
   step: string;
   paymentKind: Exclude<TransactionKind, 'move' | MoveCause>;
   paymentCents: number;
+  failureReason: FailureReason | null;
 }
 
-export function kindOf({ step, paymentKind, amountCents, paymentCents }: BookedEntry): LineKind {
+const REVERSALS: Partial<Record<FailureReason, LineKind>> = {
+  refund_requested: 'direct_debit_refunded',
+  creditor_reversed: 'direct_debit_reversed',
+};
+
+export function kindOf(entry: BookedEntry): LineKind {
+  const { step, paymentKind, amountCents, paymentCents, failureReason } = entry;
+
   // 0.3.0 stored a card payment's release as "void".
   if (step === 'release' || step === 'void') {
     return paymentKind === 'card_payment' ? 'card_released' : 'failed';
   }
-  if (step === 'reverse') return 'returned';
+  if (step === 'reverse') return (failureReason && REVERSALS[failureReason]) ?? 'returned';
   if (step === 'capture' && amountCents !== paymentCents) return 'card_difference';
 
   return paymentKind === 'card_payment' ? 'card' : paymentKind;

@@ -57,16 +57,22 @@ export async function readStretch(
 ): Promise<BookedEntry[]> {
   // Looked up by key: on a wrong estimate, a plain join would read a whole table for each stretch.
   const { rows } = await sql<BookedEntry>`
-    select entry_id as id, booking_day, value_day, cents as amount_cents, label.*
+    select entry_id as id, booking_day, value_day, cents as amount_cents, label.*,
+      mandate_id, creditor_id
     from (${netEntries(accountId, firstDay, lastDay)}) as net
     cross join lateral (
       select payment_id as transaction_id, entries.kind as step, payments.kind as payment_kind,
-        amount_cents as payment_cents,
+        amount_cents as payment_cents, failure_reason,
         counterparty_name, counterparty_iban, description, reference, interest_month
       from entries join payments on payments.id = payment_id
       where entries.id = entry_id
       limit 1
     ) as label
+    left join lateral (
+      select mandate_id, creditor_id from collections
+      where payment_kind = 'direct_debit' and collections.id = label.transaction_id
+      limit 1
+    ) as mandate on true
     where (booking_day, entry_id) between (${firstDay}, ${firstId}) and (${lastDay}, ${lastId})
     order by booking_day, entry_id`.execute(db);
 

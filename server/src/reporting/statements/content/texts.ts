@@ -44,8 +44,13 @@ export const en = {
     card_released: 'Card reservation released',
     card_refund: 'Refund',
     repayment: 'Repayment of amount owed',
+    direct_debit: 'Direct debit',
+    direct_debit_refunded: 'Direct debit, refunded at your request',
+    direct_debit_reversed: 'Direct debit, reversed by the creditor',
   } satisfies Record<LineKind, string>,
   earnedIn: (month: string): string => `Earned in ${month}`,
+  mandateId: 'Mandate ID',
+  creditorId: 'Creditor ID',
 
   annual: {
     title: (year: number): string => `Annual overview ${year}`,
@@ -109,8 +114,13 @@ export const nl: Texts = {
     card_released: 'Reservering vrijgegeven',
     card_refund: 'Terugbetaling',
     repayment: 'Aflossing van openstaand bedrag',
+    direct_debit: 'Incasso',
+    direct_debit_refunded: 'Incasso, op jouw verzoek teruggeboekt',
+    direct_debit_reversed: 'Incasso, teruggeboekt door incassant',
   },
   earnedIn: (month) => `Verdiend in ${month}`,
+  mandateId: 'Machtigingskenmerk',
+  creditorId: 'Incassant-ID',
 
   annual: {
     title: (year) => `Jaaroverzicht ${year}`,

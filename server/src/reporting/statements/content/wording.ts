@@ -11,6 +11,8 @@ export interface Wording {
   date: (day: Day) => string;
   shortDate: (day: Day) => string;
   descriptionOf: (line: Line) => string;
+  /** A direct debit's two ids, each with its caption. */
+  mandateOf: (line: Line) => string[];
 }
 
 function createWording(language: Language, locale: string, texts: Texts): Wording {
@@ -32,6 +34,10 @@ function createWording(language: Language, locale: string, texts: Texts): Wordin
     shortDate: dayFormat({ dateStyle: 'medium' }),
     descriptionOf: ({ interestMonth, description }) =>
       interestMonth ? texts.earnedIn(month(interestMonth)) : description,
+    mandateOf: (line) =>
+      (['mandateId', 'creditorId'] as const)
+        .filter((name) => line[name])
+        .map((name) => `${texts[name]} ${line[name]}`),
   };
 }
 

@@ -16,10 +16,22 @@ const CODES: Record<LineKind, [domain: string, family: string, subFamily: string
   card_released: ['PMNT', 'CCRD', 'POSD'],
   card_refund: ['PMNT', 'CCRD', 'RIMB'],
   repayment: ['PMNT', 'CCRD', 'OTHR'],
+  direct_debit: ['PMNT', 'RDDT', 'ESDD'],
+  direct_debit_refunded: ['PMNT', 'RDDT', 'UPDD'],
+  direct_debit_reversed: ['PMNT', 'RDDT', 'PRDD'],
   interest: ['ACMT', 'MCOP', 'INTR'],
 };
 
-const REVERSALS = new Set<LineKind>(['failed', 'returned', 'card_released']);
+const REVERSALS = new Set<LineKind>([
+  'failed',
+  'returned',
+  'card_released',
+  'direct_debit_refunded',
+  'direct_debit_reversed',
+]);
+
+const LONGEST_ID = 35;
+const LONGEST_SUMMARY = 500;
 
 export function entry(line: Line, wording: Wording): Xml {
   const [domain, family, subFamily] = CODES[line.kind];
@@ -46,13 +58,15 @@ export function entry(line: Line, wording: Wording): Xml {
           <Refs>
             <AcctSvcrRef>${id}</AcctSvcrRef>
             <TxId>${line.transactionId.replaceAll('-', '')}</TxId>
+            ${line.mandateId && xml`<MndtId>${cut(line.mandateId, LONGEST_ID)}</MndtId>`}
           </Refs>
           <AmtDtls><TxAmt>${unsignedAmount(line.amountCents)}</TxAmt></AmtDtls>
           ${counterparty(line)}
           ${remittance(wording.descriptionOf(line), line.reference)}
+          ${line.kind === 'direct_debit_refunded' && xml`<RtrInf><Rsn><Cd>MD06</Cd></Rsn></RtrInf>`}
         </TxDtls>
       </NtryDtls>
-      <AddtlNtryInf>${summary(line, wording)}</AddtlNtryInf>
+      <AddtlNtryInf>${cut(summary(line, wording), LONGEST_SUMMARY)}</AddtlNtryInf>
     </Ntry>`;
 }
 
@@ -67,9 +81,14 @@ function unsignedAmount(cents: number): Xml {
 }
 
 /** It repeats the details, because importers that skip some of those show this text in their place. */
-function summary(line: Line, { texts, descriptionOf }: Wording): string {
+function summary(line: Line, { texts, descriptionOf, mandateOf }: Wording): string {
   const kind = texts.kind[line.kind];
-  const details = [line.counterpartyName, descriptionOf(line), line.reference].filter(Boolean);
+  const details = [
+    line.counterpartyName,
+    descriptionOf(line),
+    line.reference,
+    ...mandateOf(line),
+  ].filter(Boolean);
 
   return details.length > 0 ? `${kind}: ${details.join(', ')}` : kind;
 }
@@ -80,14 +99,29 @@ function counterparty(line: Line): Xml | undefined {
   const iban = line.counterpartyIban;
   if (!name && !iban) return undefined;
 
-  // Whoever sends money back is its debtor, as on ING's statements.
-  const role = line.amountCents < 0 ? 'Cdtr' : 'Dbtr';
+  // As on ING's statements: whoever sends a transfer back is its debtor, and a creditor stays one.
+  const role = line.amountCents < 0 || line.creditorId !== null ? 'Cdtr' : 'Dbtr';
 
   return xml`
     <RltdPties>
-      ${name && xml`<${role}><Nm>${name}</Nm></${role}>`}
+      ${name && xml`<${role}><Nm>${name}</Nm>${schemeId(line)}</${role}>`}
       ${iban && xml`<${role}Acct><Id>${accountNumber(iban)}</Id></${role}Acct>`}
     </RltdPties>`;
+}
+
+/** The scheme's own messages put a creditor's id under PrvtId, also for a company. */
+function schemeId({ creditorId }: Line): Xml | undefined {
+  if (!creditorId) return undefined;
+
+  return xml`
+    <Id><PrvtId><Othr>
+      <Id>${cut(creditorId, LONGEST_ID)}</Id>
+      <SchmeNm><Prtry>SEPA</Prtry></SchmeNm>
+    </Othr></PrvtId></Id>`;
+}
+
+function cut(text: string, characters: number): string {
+  return text.length > characters ? Array.from(text).slice(0, characters).join('') : text;
 }
 
 function accountNumber(text: string): Xml {

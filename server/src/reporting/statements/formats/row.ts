@@ -9,14 +9,17 @@ export type ColumnName = keyof Texts['column'];
 /** A line as the CSV and the workbook show it. Its numbers are cents. */
 export type Row = Record<ColumnName, string | number>;
 
-export function rowOf(line: Line, holder: Holder, { texts, descriptionOf }: Wording): Row {
+export function rowOf(line: Line, holder: Holder, wording: Wording): Row {
+  const { texts, descriptionOf, mandateOf } = wording;
+
   return {
     date: line.bookingDay,
     valueDate: line.valueDay,
     name: line.counterpartyName ?? '',
     iban: line.counterpartyIban ?? '',
     kind: texts.kind[line.kind],
-    description: descriptionOf(line),
+    // Columns for a mandate would change every past statement, and each import that is set up for it.
+    description: [descriptionOf(line), ...mandateOf(line)].filter(Boolean).join(', '),
     reference: referenceCell(line.reference ?? ''),
     amount: line.amountCents,
     balance: line.balanceAfterCents,

@@ -93,7 +93,7 @@ export class StatementTable {
 }
 
 /** The row's title, and the lines below it. */
-function wordsOf(line: Line, { texts, descriptionOf, shortDate }: Wording): string[] {
+function wordsOf(line: Line, { texts, descriptionOf, mandateOf, shortDate }: Wording): string[] {
   const { counterpartyIban: iban, reference, valueDay } = line;
   const account = iban && hasIbanShape(iban) ? formatIban(iban) : iban;
 
@@ -102,6 +102,7 @@ function wordsOf(line: Line, { texts, descriptionOf, shortDate }: Wording): stri
     [texts.kind[line.kind], account].filter(Boolean).join(' · '),
     descriptionOf(line),
     reference ? `${texts.column.reference} ${formatPaymentReference(reference)}` : '',
+    ...mandateOf(line),
     valueDay === line.bookingDay ? '' : `${texts.column.valueDate} ${shortDate(valueDay)}`,
   ].filter(Boolean);
 }
