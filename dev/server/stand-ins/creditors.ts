@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { daySchema, type CollectionState } from '@pots/contract';
+import type { ClearingMovement } from '@pots/server/providers/clearing.ts';
 import {
   COLLECTIONS_CALLBACK_PATH,
   type Announcement,
@@ -7,6 +8,7 @@ import {
   type CollectionReport,
 } from '@pots/server/providers/collections.ts';
 import type { Selectable } from 'kysely';
+import type { Journal } from './journal.ts';
 import { newestRows, type Outside, type OutsideTables } from './outside.ts';
 import { postCallback } from './post-callback.ts';
 
@@ -28,6 +30,7 @@ const EARLIER_STATES: Record<Exclude<CollectionState, 'announced'>, CollectionSt
 
 interface ClearingParts {
   callbacks: { mode: 'arrive' | 'lost' };
+  journal: Journal<ClearingMovement>;
 }
 
 /** Stands in for the businesses that collect from Pots by direct debit, through clearing. */
@@ -45,9 +48,10 @@ export class Creditors {
     const announcement = { ...bill, id, dueDay: daySchema.parse(bill.dueDay) };
 
     await this.#outside.db
-      .insertInto('announcedCollections')
+      .insertInto('collectionsFromPots')
       .values({ id, announcement: JSON.stringify(announcement), state: 'announced' })
       .execute();
+    await this.#clearing.journal.note({ ...announcement, state: 'collection', step: 'announced' });
     await this.tellPots({ ...announcement, state: 'announced' });
 
     return { id };
@@ -89,7 +93,7 @@ export class Creditors {
   }
 
   async collections(): Promise<KnownCollection[]> {
-    return (await newestRows(this.#outside, 'announcedCollections')).map(collectionOf);
+    return (await newestRows(this.#outside, 'collectionsFromPots')).map(collectionOf);
   }
 
   async #withdraw(id: string, state: 'cancelled' | 'reversed'): Promise<void> {
@@ -102,17 +106,21 @@ export class Creditors {
     state: keyof typeof EARLIER_STATES,
     reasonCode: string | null,
   ): Promise<void> {
-    await this.#outside.db
-      .updateTable('announcedCollections')
+    const row = await this.#outside.db
+      .updateTable('collectionsFromPots')
       .set({ state, reasonCode })
       .where('id', '=', id)
       .where('state', 'in', EARLIER_STATES[state])
-      .execute();
+      .returningAll()
+      .executeTakeFirst();
+
+    if (row)
+      await this.#clearing.journal.note({ ...collectionOf(row), state: 'collection', step: state });
   }
 
   async #find(id: string): Promise<KnownCollection | undefined> {
     const row = await this.#outside.db
-      .selectFrom('announcedCollections')
+      .selectFrom('collectionsFromPots')
       .selectAll()
       .where('id', '=', id)
       .executeTakeFirst();
@@ -125,6 +133,6 @@ function collectionOf({
   announcement,
   state,
   reasonCode,
-}: Selectable<OutsideTables['announcedCollections']>): KnownCollection {
+}: Selectable<OutsideTables['collectionsFromPots']>): KnownCollection {
   return { ...(JSON.parse(announcement) as Omit<Announcement, 'state'>), state, reasonCode };
 }

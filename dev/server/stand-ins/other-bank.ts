@@ -17,6 +17,7 @@ import type { Selectable } from 'kysely';
 import { compareWithHolder } from './account-holders.ts';
 import { Creditors } from './creditors.ts';
 import { Journal } from './journal.ts';
+import { MonthlyBills } from './monthly-bills.ts';
 import { newestRows, type Outside, type OutsideTables } from './outside.ts';
 import { postCallback } from './post-callback.ts';
 
@@ -34,6 +35,7 @@ export class OtherBank implements Clearing {
   readonly carriesReferences = true;
   readonly journal: Journal<ClearingMovement>;
   readonly creditors: Creditors;
+  readonly monthlyBills: MonthlyBills;
 
   readonly #outside: Outside;
 
@@ -41,6 +43,7 @@ export class OtherBank implements Clearing {
     this.#outside = outside;
     this.journal = new Journal(outside, 'clearing');
     this.creditors = new Creditors(outside, this);
+    this.monthlyBills = new MonthlyBills(outside, this.creditors);
   }
 
   async sendTransfer(transfer: OutgoingTransfer): Promise<void> {

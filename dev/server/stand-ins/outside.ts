@@ -1,4 +1,4 @@
-import type { CollectionState } from '@pots/contract';
+import type { CollectionState, Day } from '@pots/contract';
 import type { Clock } from '@pots/server/platform/clock.ts';
 import { openPool } from '@pots/server/platform/database/database.ts';
 import type { Settings } from '@pots/server/platform/settings.ts';
@@ -41,13 +41,14 @@ export interface OutsideTables {
     amountCents: number;
     returnCode: string | null;
   };
-  announcedCollections: {
+  collectionsFromPots: {
     id: string;
     position: Generated<number>;
     announcement: string;
     state: CollectionState;
     reasonCode: string | null;
   };
+  monthlyBills: { id: string; position: Generated<number>; bill: string; unannouncedFrom: Day };
   idealPayments: IdealPayment & { redirectUrl: string; webhookUrl: string };
   postedCards: CardOrder & {
     position: Generated<number>;
@@ -114,12 +115,19 @@ export async function openOutsideDatabase(
       return_code text
     );
 
-    create table if not exists announced_collections (
+    create table if not exists collections_from_pots (
       id text primary key,
       position serial,
       announcement text not null,
       state text not null,
       reason_code text
+    );
+
+    create table if not exists monthly_bills (
+      id text primary key,
+      position serial,
+      bill text not null,
+      unannounced_from date not null
     );
 
     create table if not exists ideal_payments (

@@ -2,7 +2,7 @@ import { limits, type NameCheck } from '@pots/contract';
 import { z } from 'zod';
 import { SECOND_MS } from '../platform/clock.ts';
 import type { CallOptions } from './call-provider.ts';
-import type { CollectionReport } from './collections.ts';
+import { listedCollectionSchema, type CollectionReport } from './collections.ts';
 import type { MovementLister } from './movements.ts';
 import { providerId } from './provider-id.ts';
 
@@ -46,7 +46,8 @@ export interface Clearing extends MovementLister<ClearingMovement> {
 
   /**
    * Says what became of a direct debit. Without it, direct debits cannot be launched. It accepts a
-   * repeat, and any report on a collection that its creditor has withdrawn.
+   * repeat, and any report on a collection that its creditor has withdrawn. It does not accept what
+   * it can no longer do, such as a return after the scheme's five business days.
    */
   reportCollection?(report: CollectionReport, options: CallOptions): Promise<{ accepted: boolean }>;
 
@@ -109,5 +110,6 @@ export const clearingMovementSchema = z.discriminatedUnion('state', [
   listedTransferSchema,
   incomingTransferSchema,
   sentBackSchema,
+  listedCollectionSchema,
 ]);
 export type ClearingMovement = z.output<typeof clearingMovementSchema>;

@@ -54,3 +54,21 @@ export const collectionCallbackSchema = z.discriminatedUnion('state', [
   withdrawalSchema,
 ]);
 export type CollectionCallback = z.output<typeof collectionCallbackSchema>;
+
+/** One step of a collection, with all that was announced. Only `announced` need not be listed. */
+export const listedCollectionSchema = announcementSchema.extend({
+  state: z.literal('collection'),
+  step: z.enum([
+    'announced',
+    'paid',
+    'returned',
+    'refunded',
+    ...withdrawalSchema.shape.state.options,
+  ]),
+  reasonCode: z
+    .string()
+    .regex(/^[A-Z\d]{4}$/u)
+    .nullish()
+    .catch(null),
+});
+export type ListedCollection = z.output<typeof listedCollectionSchema>;

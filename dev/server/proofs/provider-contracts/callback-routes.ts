@@ -12,6 +12,11 @@ import {
   clearingCallbackSchema,
   type ClearingCallback,
 } from '@pots/server/providers/clearing.ts';
+import {
+  COLLECTIONS_CALLBACK_PATH,
+  collectionCallbackSchema,
+  type CollectionCallback,
+} from '@pots/server/providers/collections.ts';
 import { providerId } from '@pots/server/providers/provider-id.ts';
 import { acceptOnlySignedJson } from '@pots/server/providers/signed-callback.ts';
 import Fastify, { type FastifyInstance } from 'fastify';
@@ -20,6 +25,7 @@ import type { Inbox } from './inbox.ts';
 
 export interface Inboxes {
   clearing: Inbox<ClearingCallback>;
+  collections: Inbox<CollectionCallback>;
   cards: Inbox<CardMessage>;
   topups: Inbox<{ id: string }>;
 }
@@ -34,6 +40,10 @@ export async function callbackRoutes(
   await http.register(async (routes) => {
     acceptOnlySignedJson(routes, settings.acceptedSecrets.clearing, systemClock);
     deliver(routes, CLEARING_CALLBACK_PATH, clearingCallbackSchema, inboxes.clearing);
+  });
+  await http.register(async (routes) => {
+    acceptOnlySignedJson(routes, settings.acceptedSecrets.clearing, systemClock);
+    deliver(routes, COLLECTIONS_CALLBACK_PATH, collectionCallbackSchema, inboxes.collections);
   });
   await http.register(async (routes) => {
     acceptOnlySignedJson(routes, settings.acceptedSecrets.card, systemClock);

@@ -75,6 +75,7 @@ export async function* checkProviders(
 
   const inboxes: Inboxes = {
     clearing: new Inbox(patienceMs),
+    collections: new Inbox(patienceMs),
     cards: new Inbox(patienceMs),
     topups: new Inbox(patienceMs),
   };
@@ -99,7 +100,8 @@ async function* checkProvider<N extends Name>(
   if (!(provider in CONTRACTS)) throw new SettingsError(`Pots has no provider named ${provider}`);
   if (!adapter || !driver) throw new SettingsError(`${provider} needs an adapter and a driver`);
 
-  const inboxes = [bank.inboxes.clearing, bank.inboxes.cards, bank.inboxes.topups];
+  const { clearing, collections, cards, topups } = bank.inboxes;
+  const inboxes = [clearing, collections, cards, topups];
 
   for (const [promise, check] of Object.entries(CONTRACTS[provider](adapter, driver))) {
     try {

@@ -9,6 +9,11 @@ import {
   type OutgoingTransfer,
   type TransferOutcome,
 } from '@pots/server/providers/clearing.ts';
+import {
+  collectionsContract,
+  listedCollectionsContract,
+  type TestCreditor,
+} from './collections.ts';
 import { inTime, type Bench, type Contract } from './contract.ts';
 import { assertListed, listedJustNow } from './movements.ts';
 import { nameCheckContract, type TestNames } from './name-check.ts';
@@ -18,6 +23,8 @@ export interface ClearingDriver {
   ibans: { ours: string; theirs: string };
   /** For an adapter with `checkName`. */
   names?: TestNames;
+  /** For an adapter with `reportCollection`. */
+  creditor?: TestCreditor;
   /** Makes the other bank book, fail or return a transfer. */
   decide(outcome: TransferOutcome): Promise<void>;
   /** Makes the other bank pay to `ibans.ours`. */
@@ -39,6 +46,8 @@ export function clearingContractFor(adapter: Clearing): Contract<ClearingBench> 
     ...(adapter.carriesReferences && referenceContract),
     ...(adapter.checkName && nameCheckContract),
     ...(adapter.listMovements && movementsContract),
+    ...(adapter.reportCollection && collectionsContract),
+    ...(adapter.reportCollection && adapter.listMovements && listedCollectionsContract),
   };
 }
 

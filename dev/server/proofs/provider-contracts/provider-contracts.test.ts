@@ -45,10 +45,11 @@ describe.concurrent('npm run test-providers', () => {
     expect(stdout).toMatch(/✓ clearing:.*✓ ideal:.*✓ cardProcessor:.*✓ idealScheme:.* 0 broken/su);
   });
 
-  test('clearing without name checks, references and a listing breaks no promise', async () => {
+  test('clearing without name checks, references, direct debits and a listing breaks no promise', async () => {
     const methods = (sound) => ({
       checkName: undefined,
       listMovements: undefined,
+      reportCollection: undefined,
       carriesReferences: undefined,
       sendTransfer: (transfer) => sound.sendTransfer({ ...transfer, reference: undefined }),
     });
@@ -103,6 +104,21 @@ describe.concurrent('the contracts catch', () => {
       expect.stringMatching(/^a close match/u),
       expect.stringMatching(/^another name/u),
       expect.stringMatching(/^a bank that checks no names/u),
+    ]);
+  });
+
+  test('clearing that accepts every report on a collection, and passes on no refund', async () => {
+    const methods = (sound) => ({
+      async reportCollection(report) {
+        if (report.outcome !== 'refunded') await sound.reportCollection(report);
+        return { accepted: true };
+      },
+    });
+
+    expect(await brokenBy('clearing', { methods })).toEqual([
+      expect.stringMatching(/^a collection goes back once.*MD06/su),
+      expect.stringMatching(/^paying what has gone back/u),
+      expect.stringMatching(/^a collection’s payment, refund, reversal/u),
     ]);
   });
 

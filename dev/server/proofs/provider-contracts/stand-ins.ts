@@ -3,6 +3,7 @@ import { createLog } from '@pots/server/platform/log.ts';
 import type { Settings } from '@pots/server/platform/settings.ts';
 import { temporaryDatabase } from '../../harness/databases.ts';
 import { accountHolders } from '../../stand-ins/account-holders.ts';
+import { billers } from '../../stand-ins/billers.ts';
 import { openOutsideDatabase, type Outside } from '../../stand-ins/outside.ts';
 import { asProviders, createStandIns, type StandIns } from '../../stand-ins/stand-ins.ts';
 import type { Drivers, Setup } from './check-providers.ts';
@@ -37,6 +38,7 @@ function driversOf(
   { otherBank, checkout, shop, cardNetwork }: StandIns,
   { db, clock }: Outside,
 ): Drivers {
+  const { creditors } = otherBank;
   const pay: Drivers['cardProcessor']['pay'] = async (cardId, amountCents) => {
     const { authorisationId, approved } = await cardNetwork.authorise(cardId, { amountCents });
     return { paymentId: authorisationId, approved };
@@ -46,6 +48,16 @@ function driversOf(
     clearing: {
       ibans: IBANS,
       names: NAMES,
+      creditor: {
+        collect: (bill) =>
+          creditors.announce({ ...billers.energy, payerIban: IBANS.ours, ...bill }),
+        cancel: (id) => creditors.cancel(id),
+        reverse: (id) => creditors.reverse(id),
+        async returnsOf(id) {
+          const { reasonCode } = await creditors.collection(id);
+          return reasonCode ? [reasonCode] : [];
+        },
+      },
       decide: (outcome) => otherBank.decide(outcome),
       payIn: (amountCents) => otherBank.pay({ amountCents, payeeIban: IBANS.ours }),
       transfersFor: async (txId) => (await otherBank.received()).filter((it) => it.txId === txId),

@@ -13,7 +13,11 @@ async function replayCallbacks({ otherBank, cardNetwork, ...bank }: TestBank) {
   const period = { from: new Date(0).toISOString(), to: bank.now() };
 
   for (const { at: _, ...message } of (await otherBank.listMovements(period)).movements) {
-    if (message.state !== 'pending' && message.state !== 'sent_back')
+    if (
+      message.state !== 'pending' &&
+      message.state !== 'sent_back' &&
+      message.state !== 'collection'
+    )
       await otherBank.tellPots(message);
   }
   for (const { at: _, ...message } of (await cardNetwork.listMovements(period)).movements) {

@@ -15,6 +15,8 @@ import { recordOutcome } from '../../transfers/outcomes.ts';
 import { failureReasonOf } from '../../transfers/reason-codes.ts';
 import { holdForOperators } from '../../transfers/returns.ts';
 import { SEND_TRANSFERS } from '../../transfers/send-transfers.ts';
+import { collectionKinds, movementOfCollection } from './collections.ts';
+import { findScheduleOf } from './scheduled-transfers.ts';
 import {
   paymentOfTheirKey,
   sentPayments,
@@ -100,10 +102,12 @@ const UNDONE_STATES = {
 export const clearingSource: Source = {
   provider: 'clearing',
   title: 'Clearing',
-  kinds: Object.values(KINDS),
+  kinds: [...Object.values(KINDS), ...collectionKinds],
 
   read(listed): Movement {
     const movement = clearingMovementSchema.parse(listed);
+    if (movement.state === 'collection') return movementOfCollection(movement);
+
     const payeeIban = salvageIban(movement.payeeIban);
     const facts = { kind: KINDS[movement.state], amountCents: movement.amountCents, payeeIban };
 
@@ -134,15 +138,19 @@ async function bookTransfer(
   bank: Bank,
   accountId: string,
   transfer: ListedTransfer,
-  potId: string | undefined,
+  chosenPotId: string | undefined,
 ): Promise<void> {
   const { state, amountCents, reasonCode } = transfer;
   const undoneState = UNDONE_STATES[state];
   const undone = undoneState && { state: undoneState, failureReason: failureReasonOf(reasonCode) };
 
+  const schedule = await findScheduleOf(bank, accountId, transfer.txId);
+  const facts = { ...factsOf(transfer), scheduleId: schedule?.id ?? null };
+  const potId = chosenPotId ?? schedule?.potId;
+
   const { refusal } = await bank.ledger.submit(
     accountId,
-    recoverPayment({ facts: factsOf(transfer), amountCents, potId, task: SEND_TRANSFERS, undone }),
+    recoverPayment({ facts, amountCents, potId, task: SEND_TRANSFERS, undone }),
   );
 
   if (!refusal && state !== 'pending') await recordOutcome(bank, { ...transfer, state });
