@@ -8,15 +8,19 @@ import { action, card, live, type Panel } from './panel.ts';
 
 const jumpSchema = z.object({ to: z.enum(['tomorrow', 'nextMonth']) });
 
-export const clockPanel: Panel = (http, { clock, server }) => {
+export const clockPanel: Panel = (http, { clock, server, otherBank }) => {
   const reading = live(http, '/clock', () => html`<strong>${time(clock.now())}</strong>`);
 
   const jumpForm = action(http, '/clock', jumpSchema, async ({ to }) => {
     const from = today(clock);
     const day = to === 'tomorrow' ? addDays(from, 1) : addMonths(monthOf(from), 1);
 
-    await clock.jumpTo(fromBankTime(`${day}T08:00`));
-    await server.finishDueWork();
+    // Day by day, so that each bill is announced, warned about and paid on a day of its own.
+    while (today(clock) < day) {
+      await clock.jumpTo(fromBankTime(`${addDays(today(clock), 1)}T08:00`));
+      await otherBank.monthlyBills.announceComing();
+      await server.finishDueWork();
+    }
   });
 
   return async () =>

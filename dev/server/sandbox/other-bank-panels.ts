@@ -12,6 +12,7 @@ import { euros } from '@pots/server/platform/euros.ts';
 import { html } from 'hono/html';
 import { z } from 'zod';
 import type { ReceivedTransfer, SentTransfer } from '../stand-ins/other-bank.ts';
+import { newestIbanField } from './newest-iban.ts';
 import { action, card, list, live, modePicker, type Panel } from './panel.ts';
 
 const paymentSchema = z.object({
@@ -36,16 +37,7 @@ export const sendMoneyPanel: Panel = (http, { otherBank, server }) => {
     },
   );
 
-  const ibanField = live(http, '/other-bank/iban', async () => {
-    const newest = await server.bank.db
-      .selectFrom('accounts')
-      .select('iban')
-      .orderBy('id', 'desc')
-      .limit(1)
-      .executeTakeFirst();
-
-    return field({ label: 'IBAN', name: 'IBAN', value: newest && formatIban(newest.iban) });
-  });
+  const ibanField = live(http, '/other-bank/iban', () => newestIbanField(server));
 
   const callbacksPicker = modePicker(http, '/other-bank/callbacks', otherBank.callbacks, {
     label: 'Clearing’s callbacks',

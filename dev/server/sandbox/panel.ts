@@ -8,12 +8,14 @@ import type { FastifyInstance } from 'fastify';
 import { html } from 'hono/html';
 import { z } from 'zod';
 import type { Mailbox } from '../stand-ins/mailbox.ts';
+import type { PushStandIn } from '../stand-ins/push-services.ts';
 import type { SandboxClock } from '../stand-ins/sandbox-clock.ts';
 import type { StandIns } from '../stand-ins/stand-ins.ts';
 
 export interface SandboxParts extends StandIns {
   server: Server;
   mailbox: Mailbox;
+  pushes: PushStandIn;
   clock: SandboxClock;
   appUrl: string | undefined;
 }

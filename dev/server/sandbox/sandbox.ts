@@ -7,6 +7,7 @@ import { backOfficePanel } from './back-office-panel.ts';
 import { letterboxPanel, terminalPanel } from './card-panels.ts';
 import { checkoutPanel } from './checkout-panel.ts';
 import { clockPanel } from './clock-panel.ts';
+import { creditorPanel } from './creditor-panel.ts';
 import { invoicePanel } from './invoice-panel.ts';
 import { mailboxPanel } from './mailbox-panel.ts';
 import { sendMoneyPanel, transfersPanel } from './other-bank-panels.ts';
@@ -16,7 +17,7 @@ import { shopPanel } from './shop-panel.ts';
 
 const COLUMNS = [
   [mailboxPanel, backOfficePanel, sendMoneyPanel, transfersPanel, checkoutPanel, phonePanel],
-  [clockPanel, letterboxPanel, terminalPanel, shopPanel, invoicePanel],
+  [clockPanel, creditorPanel, letterboxPanel, terminalPanel, shopPanel, invoicePanel],
 ];
 
 const SANDBOX_FILES = [
