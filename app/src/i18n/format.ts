@@ -17,6 +17,7 @@ export interface Format {
   month: (day: Day) => string;
   shortMonth: (day: Day) => string;
   date: (day: Day) => string;
+  dayAndMonth: (day: Day) => string;
   /** For inside a sentence, and without the year where that is today's. */
   nearDate: (day: Day, today: Day) => string;
   nearMonth: (day: Day, today: Day) => string;
@@ -72,6 +73,7 @@ function createFormat(language: Language, locale: string, decimalMark: string): 
     month: (day) => capitalised(month.format(new Date(day))),
     shortMonth: (day) => shortMonth.format(new Date(day)),
     date: (day) => date.format(new Date(day)),
+    dayAndMonth: (day) => yearlessDate.format(new Date(day)),
     nearDate: (day, today) => (isSameYear(day, today) ? yearlessDate : date).format(new Date(day)),
     nearMonth: (day, today) =>
       (isSameYear(day, today) ? yearlessMonth : month).format(new Date(day)),

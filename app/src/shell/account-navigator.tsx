@@ -1,4 +1,5 @@
 import type { ReactNode } from 'react';
+import { useKeepForecastFresh } from '../features/forecast/api.ts';
 import type { AccountRoutes } from '../navigation/routes.ts';
 import type { Screens } from '../navigation/screens.ts';
 import { collect } from './features.ts';
@@ -16,7 +17,14 @@ const screens: Screens<AccountRoutes> = {
 export function AccountNavigator(): ReactNode {
   return (
     <LiveAccount>
+      <FreshForecast />
       <Navigator screens={screens} start={['Tabs']} />
     </LiveAccount>
   );
+}
+
+function FreshForecast(): ReactNode {
+  useKeepForecastFresh();
+
+  return null;
 }

@@ -29,14 +29,19 @@ export type Upcoming = z.output<typeof upcomingSchema>;
 
 const potForecastSchema = z.object({
   potId: id,
+  /** What it held when the forecast was made. */
+  balanceCents: cents,
   /** Closing balances: today, each day that changes it, and the last day. They can be negative. */
   days: z.array(dayBalanceSchema),
   /** The first day that closes below zero, by how much, and its largest payment's name. */
   shortOn: daySchema.nullable(),
   shortCents: cents,
   shortFor: z.string().nullable(),
-  /** What it still pays to others this month. */
+  /** What sees it through that day and the two after it. */
+  mendCents: cents,
+  /** What it still pays to others this month, and in how many payments. */
   toPayCents: cents,
+  toPayCount: z.int(),
 });
 export type PotForecast = z.output<typeof potForecastSchema>;
 

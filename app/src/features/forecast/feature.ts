@@ -1,5 +1,6 @@
 import type { Feature } from '../feature.ts';
+import * as texts from './texts.ts';
 
 export const forecast = {
-  texts: {},
+  texts: { forecast: texts },
 } satisfies Feature;

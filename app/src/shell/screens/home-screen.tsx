@@ -5,6 +5,8 @@ import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet, View, type ViewProps } from 'react-native';
 import { useAccount } from '../../api/account.ts';
 import { CardPaysFrom } from '../../features/cards/card-pays-from.tsx';
+import { ShortfallNotice } from '../../features/forecast/shortfall-notice.tsx';
+import { useToPayNote } from '../../features/forecast/still-to-pay.tsx';
 import { DebtNotice } from '../../features/payments/debt-notice.tsx';
 import { PotFace, potShape } from '../../features/pots/pot-face.tsx';
 import { IconButton } from '../../ui/button.tsx';
@@ -20,7 +22,7 @@ import { size, useColours } from '../../ui/theme.ts';
 import { HomeHeader } from './home-header.tsx';
 
 export function HomeScreen(): ReactNode {
-  const { t } = useTranslation(['pots', 'errors']);
+  const { t } = useTranslation('pots');
   const navigation = useNavigation();
   const state = useAccount((account) => account.state);
 
@@ -31,10 +33,7 @@ export function HomeScreen(): ReactNode {
         <HomeHeader />
 
         <Stack style={styles.content}>
-          {state === 'blocked' && (
-            <Notice icon="lock" title={t('errors:account_blocked')} text={t('home.askWhy')} />
-          )}
-          <DebtNotice />
+          <MostUrgentNotice />
           <CardPaysFrom />
 
           <Inline style={styles.potsTitle}>
@@ -58,6 +57,18 @@ export function HomeScreen(): ReactNode {
   );
 }
 
+function MostUrgentNotice(): ReactNode {
+  const { t } = useTranslation(['pots', 'errors']);
+  const isBlocked = useAccount(({ state }) => state === 'blocked');
+  const owes = useAccount(({ owedCents }) => owedCents > 0);
+
+  if (isBlocked) {
+    return <Notice icon="lock" title={t('errors:account_blocked')} text={t('home.askWhy')} />;
+  }
+
+  return owes ? <DebtNotice /> : <ShortfallNotice />;
+}
+
 function PotGrid(): ReactNode {
   const navigation = useNavigation();
   const pots = useAccount((account) => account.pots);
@@ -65,6 +76,7 @@ function PotGrid(): ReactNode {
   const state = useAccount((account) => account.state);
   const cell = useIsTextLarge() ? styles.wholeCell : styles.halfCell;
   const shown = useTopFirst(pots);
+  const noteOf = useToPayNote();
 
   return (
     <View style={styles.grid}>
@@ -73,6 +85,7 @@ function PotGrid(): ReactNode {
           key={pot.id}
           pot={pot}
           hasCard={isLinkedTo(card, pot.id)}
+          note={noteOf(pot.id)}
           canReorder={pots.length > 1}
           style={cell}
         />
@@ -90,11 +103,18 @@ function PotGrid(): ReactNode {
 interface CellProps extends Pick<ViewProps, 'style'> {
   pot: Pot;
   hasCard: boolean;
+  note: string | undefined;
   canReorder: boolean;
 }
 
 /** Memoised, so that a payment renders only its own pot again. */
-const PotCell = memo(function PotCell({ pot, hasCard, canReorder, style }: CellProps): ReactNode {
+const PotCell = memo(function PotCell({
+  pot,
+  hasCard,
+  note,
+  canReorder,
+  style,
+}: CellProps): ReactNode {
   const navigation = useNavigation();
 
   return (
@@ -104,7 +124,7 @@ const PotCell = memo(function PotCell({ pot, hasCard, canReorder, style }: CellP
       onLongPress={canReorder ? () => navigation.navigate('ReorderPots') : undefined}
       style={style}
     >
-      <PotFace pot={pot} hasCard={hasCard} />
+      <PotFace pot={pot} hasCard={hasCard} note={note} />
     </Tappable>
   );
 });

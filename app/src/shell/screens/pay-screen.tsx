@@ -2,6 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useIsOffline } from '../../api/account.ts';
+import { AllUpcoming, WaysToPayBills } from '../../features/forecast/all-bills.tsx';
 import { useAwaitedText } from '../../features/topups/awaited-topups.tsx';
 import { Badge, Tile } from '../../ui/badge.tsx';
 import { Card, Section } from '../../ui/card.tsx';
@@ -31,6 +32,9 @@ export function PayScreen(): ReactNode {
           isDisabled={isOffline}
         />
       </Card>
+
+      <AllUpcoming />
+      <WaysToPayBills />
 
       <Section title={t('shortcuts')}>
         <Card>

@@ -6,6 +6,7 @@ import { View } from 'react-native';
 import { useAccount, useIsOffline } from '../../api/account.ts';
 import { useCardLink } from '../../api/card.ts';
 import { useLinkEnd } from '../../features/cards/link-end.tsx';
+import { StillToPay } from '../../features/forecast/still-to-pay.tsx';
 import { TargetProgress } from '../../features/pots/pot-face.tsx';
 import { useLockText } from '../../features/pots/use-lock-text.ts';
 import { useRestText } from '../../features/saving/use-rest-text.ts';
@@ -50,6 +51,7 @@ export function PotHeader({ pot }: { pot: Pot }): ReactNode {
     <Hero gradient={pot.colour} isBelowBar>
       <Stack gap={8} style={{ padding: size.margin, paddingTop: 0 }}>
         <Amount cents={pot.balanceCents} colour="white" testID="pot-balance" />
+        <StillToPay potId={pot.id} />
         <TargetProgress pot={pot} rest={useRestText(pot)} />
         {isLinkedTo(card, pot.id) && (
           <Pill

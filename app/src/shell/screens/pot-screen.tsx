@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useAccount } from '../../api/account.ts';
 import { TransactionList } from '../../features/activity/transaction-list.tsx';
+import { PotOutlook } from '../../features/forecast/pot-outlook.tsx';
 import { GoalCard } from '../../features/saving/goal-card.tsx';
 import { TargetDateSheet } from '../../features/saving/target-date-sheet.tsx';
 import { WaysToSave } from '../../features/saving/ways-to-save.tsx';
@@ -39,6 +40,7 @@ export function PotScreen({ route }: ScreenProps<AccountRoutes, 'Pot'>): ReactNo
             <PotHeader pot={pot} />
             <Stack style={{ paddingHorizontal: size.margin }}>
               <GoalCard pot={pot} />
+              <PotOutlook pot={pot} />
               {state !== 'closed' && (
                 <WaysToSave pot={pot} onTargetDate={() => setIsSettingDate(true)} />
               )}

@@ -1,0 +1,113 @@
+import type { Translation } from '../../i18n/translation.ts';
+
+export const en = {
+  today: 'Today',
+  tomorrow: 'Tomorrow',
+  when: { today: 'today', tomorrow: 'tomorrow', later: 'on {{date}}' },
+  toPay: {
+    amount: '{{amount}} still to pay this month',
+    count: '{{number}} to pay this month',
+  },
+  headline: {
+    short: '{{amount}} short {{when}}',
+    mayBeShort: 'Probably {{amount}} short {{when}}',
+    thenMore: 'With the payments just after that, {{amount}}',
+    enough: 'Enough for what is coming',
+    lowest: 'At its lowest {{amount}}, {{when}}',
+    grows: 'Grows to {{amount}} by {{date}}',
+  },
+  chart:
+    'Forecast: {{now}} now, at its lowest {{lowest}} on {{lowestDate}}, and {{last}} on {{lastDate}}.',
+  mend: 'Move {{amount}} from {{pot}}',
+  noneToSpare: 'Your other pots need their money too.',
+  notice: {
+    short: '{{pot}} will be {{amount}} short',
+    shortToday: '{{pot}} is {{amount}} short',
+    mayBeShort: '{{pot}} may be {{amount}} short',
+    for: '{{when}}, for {{name}}',
+    fix: 'Fix',
+  },
+  list: {
+    title: 'Coming up',
+    all: 'Show all {{number}}',
+    fewer: 'Show fewer',
+    add: 'Schedule a transfer',
+  },
+  row: {
+    about: 'about {{amount}}',
+    to: 'To {{pot}}',
+    from: 'From {{pot}}',
+    unnamed: 'Payment',
+    expected: 'expected',
+    waiting: 'waiting',
+    scheduled: 'scheduled',
+    direct_debit: 'direct debit',
+    income_split: 'income split',
+    week: 'every week',
+    four_weeks: 'every 4 weeks',
+    month: 'every month',
+    quarter: 'every 3 months',
+    year: 'every year',
+  },
+  ways: {
+    title: 'Automatic',
+    schedules: 'Transfers and moves on a date',
+    directDebits: 'Who collects, and from which pot',
+  },
+} as const;
+
+export const nl: Translation<typeof en> = {
+  today: 'Vandaag',
+  tomorrow: 'Morgen',
+  when: { today: 'vandaag', tomorrow: 'morgen', later: 'op {{date}}' },
+  toPay: {
+    amount: 'Deze maand nog {{amount}} te betalen',
+    count: 'Nog {{number}} deze maand',
+  },
+  headline: {
+    short: '{{amount}} tekort {{when}}',
+    mayBeShort: 'Waarschijnlijk {{amount}} tekort {{when}}',
+    thenMore: 'Met de betalingen vlak daarna {{amount}}',
+    enough: 'Genoeg voor wat komt',
+    lowest: 'Op zijn laagst {{amount}}, {{when}}',
+    grows: 'Groeit naar {{amount}} op {{date}}',
+  },
+  chart:
+    'Verwachting: nu {{now}}, op zijn laagst {{lowest}} op {{lowestDate}}, en {{last}} op {{lastDate}}.',
+  mend: 'Verplaats {{amount}} uit {{pot}}',
+  noneToSpare: 'Je andere potjes hebben hun geld zelf nodig.',
+  notice: {
+    short: '{{pot}} komt {{amount}} tekort',
+    shortToday: '{{pot}} komt {{amount}} tekort',
+    mayBeShort: '{{pot}} komt mogelijk {{amount}} tekort',
+    for: '{{when}}, voor {{name}}',
+    fix: 'Oplossen',
+  },
+  list: {
+    title: 'Binnenkort',
+    all: 'Toon alle {{number}}',
+    fewer: 'Toon minder',
+    add: 'Overboeking plannen',
+  },
+  row: {
+    about: 'ca. {{amount}}',
+    to: 'Naar {{pot}}',
+    from: 'Uit {{pot}}',
+    unnamed: 'Betaling',
+    expected: 'verwacht',
+    waiting: 'wacht',
+    scheduled: 'gepland',
+    direct_debit: 'incasso',
+    income_split: 'verdeling',
+    week: 'elke week',
+    four_weeks: 'elke 4 weken',
+    month: 'elke maand',
+    quarter: 'elk kwartaal',
+    year: 'elk jaar',
+  },
+  ways: {
+    title: 'Automatisch',
+    schedules: 'Betalen en sparen op een vaste dag',
+    directDebits: 'Wie er afschrijft, en uit welk potje',
+  },
+};

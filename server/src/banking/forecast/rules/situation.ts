@@ -1,0 +1,49 @@
+import type { Creditor, Day, IncomeSplit, Timing } from '@pots/contract';
+import type { Account } from '../../../ledger/account.ts';
+import type { CardLink } from '../../cards/operations/card-payment.ts';
+
+/** A payment or income of the recent past, or a collection in any state. */
+export interface Occurrence {
+  kind: 'income' | 'transfer' | 'direct_debit' | 'card' | 'ideal';
+  /** An IBAN, a creditor's id or a merchant's name. */
+  party: string;
+  name: string | null;
+  day: Day;
+  /** Positive, whichever way it went. */
+  amountCents: number;
+  potId: string | null;
+  wasScheduled: boolean;
+}
+
+export interface KnownSchedule extends Timing {
+  id: string;
+  potId: string;
+  toPotId: string | null;
+  payeeName: string | null;
+  iban: string | null;
+  amountCents: number;
+  /** Null while it is paused. */
+  nextDay: Day | null;
+  skippedDay: Day | null;
+  isWaiting: boolean;
+}
+
+/** Announced, and not refused. */
+export interface KnownCollection {
+  id: string;
+  creditorId: string;
+  name: string;
+  amountCents: number;
+  dueDay: Day;
+  isWaiting: boolean;
+}
+
+/** All that the forecast knows of an account. */
+export interface Situation extends Account {
+  incomeSplit: IncomeSplit | null;
+  card: CardLink | null;
+  schedules: KnownSchedule[];
+  collections: KnownCollection[];
+  creditors: (Pick<Creditor, 'creditorId' | 'status' | 'maxCents'> & { potId: string | null })[];
+  history: Occurrence[];
+}
