@@ -52,7 +52,7 @@ export const en: Record<Fault, string> = {
   postcode_unused_letters: 'No Dutch postcode ends in SA, SD or SS. Check the letters',
   postcode_invalid_abroad: 'This is not a postcode in the country you chose',
   country_unknown: 'Choose a country',
-  not_a_creditor_id: 'A creditor id looks like NL98ZZZ999999990000',
+  not_a_creditor_id: 'A creditor ID looks like NL98ZZZ999999990000',
 
   invalid_request: 'Something in this is not valid. Check what you entered',
   request_too_large: 'This is too much text to send',
@@ -259,10 +259,10 @@ export const nl: Record<Fault, string> = {
   schedule_ended: 'Deze planning is al afgelopen',
   not_the_next_payment: 'Dit is niet meer de volgende betaling. Misschien is die al gedaan',
   too_many_creditors: 'Je kunt keuzes bewaren voor hooguit 200 incassanten',
-  collection_paid: 'Deze incasso is net betaald. Je kunt het geld nog terughalen',
+  collection_paid: 'Deze incasso is net betaald. Je kunt het geld nog terugboeken',
   not_refundable: 'Dit geld is al terug',
   refund_too_late:
-    'Dit is meer dan acht weken geleden betaald, dus je kunt het hier niet meer terughalen',
+    'Dit is meer dan acht weken geleden betaald, dus je kunt het hier niet meer terugboeken',
   same_pot: 'Kies twee verschillende potjes',
   insufficient_funds: 'Niet genoeg geld in dit potje',
   transfer_limit_exceeded: 'Eén overboeking mag hooguit €\u00A025.000 zijn',

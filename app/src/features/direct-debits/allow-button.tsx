@@ -1,8 +1,9 @@
 import type { Creditor } from '@pots/contract';
 import type { ComponentProps, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { usePotOrMain } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
-import { ErrorNotice, Notice } from '../../ui/notice.tsx';
+import { ErrorNotice, FieldError, Notice } from '../../ui/notice.tsx';
 import { ConfirmButton } from '../auth/passcode/confirm-button.tsx';
 import { useNewUntil } from '../security/api.ts';
 import { useAllowCreditor } from './api.ts';
@@ -15,16 +16,20 @@ interface Props extends Pick<ComponentProps<typeof ConfirmButton>, 'label' | 'lo
 
 /** Approves, unblocks or raises a maximum, with the passcode. It goes with a `TooNewToAllow`. */
 export function AllowButton({ creditor, maxCents, onAllowed, ...button }: Props): ReactNode {
+  const { t } = useTranslation('directDebits');
   const allow = useAllowCreditor(creditor.creditorId);
+  const isNewPhone = useNewUntil() !== undefined;
+  const isPotLocked = usePotOrMain(creditor.potId).lock !== null;
 
   return (
     <>
       <ErrorNotice error={allow.error} />
+      <FieldError text={isPotLocked ? t('creditor.potIsLocked') : undefined} isCentred />
       <ConfirmButton
         {...button}
         onConfirmed={(key) => allow.mutate({ maxCents, key }, { onSuccess: onAllowed })}
         isBusy={allow.isPending}
-        isDisabled={useNewUntil() !== undefined}
+        isDisabled={isNewPhone || isPotLocked}
       />
     </>
   );

@@ -1,11 +1,4 @@
-import {
-  type Collection,
-  type Creditor,
-  type DirectDebits,
-  parseCreditorId,
-  type Receipt,
-  type SigningKey,
-} from '@pots/contract';
+import type { Collection, Creditor, DirectDebits, Receipt, SigningKey } from '@pots/contract';
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useState } from 'react';
 import { v4 as newKey } from 'uuid';
@@ -43,14 +36,7 @@ export function useCreditor(creditorId: string): Creditor | undefined {
 }
 
 function creditorIn(list: DirectDebits | undefined, creditorId: string): Creditor | undefined {
-  return list?.creditors.find((creditor) => isFrom(creditor, creditorId));
-}
-
-/** A collection can name its creditor with any business code. */
-export function isFrom(creditor: Creditor, sentId: string): boolean {
-  const parsed = parseCreditorId(sentId);
-
-  return creditor.creditorId === (parsed.ok ? parsed.value : sentId);
+  return list?.creditors.find((creditor) => creditor.creditorId === creditorId);
 }
 
 /** For a request that answers with the list as it now is. */
@@ -69,7 +55,10 @@ function useListChange<Variables>(
       await queryClient.cancelQueries({ queryKey: ALL });
       queryClient.setQueryData(LIST, answer);
       for (const collection of answer.collections)
-        queryClient.setQueryData([...COLLECTIONS, collection.id], collection);
+        queryClient.setQueryData<Collection>(
+          [...COLLECTIONS, collection.id],
+          (known) => known && collection,
+        );
     },
     onSettled: () => void queryClient.invalidateQueries({ queryKey: ALL }),
   });

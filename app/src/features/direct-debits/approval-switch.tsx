@@ -2,7 +2,6 @@ import { type DirectDebits, Refusal } from '@pots/contract';
 import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useIsOffline } from '../../api/account.ts';
-import { Badge } from '../../ui/badge.tsx';
 import { Card } from '../../ui/card.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { SwitchRow } from '../../ui/switch-row.tsx';
@@ -31,7 +30,6 @@ export function ApprovalSwitch({ list }: { list: DirectDebits }): ReactNode {
     <>
       <Card>
         <SwitchRow
-          leading={<Badge icon="shield" />}
           title={t('title')}
           subtitle={t(isAnyWaiting ? 'approvesWaiting' : 'text')}
           isOn={list.requiresApproval}

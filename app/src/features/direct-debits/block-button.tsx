@@ -5,7 +5,6 @@ import { useIsOffline } from '../../api/account.ts';
 import { Button } from '../../ui/button.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { useBlockCreditor } from './api.ts';
-import { nameOf } from './rows.tsx';
 
 export function BlockButton({ creditor }: { creditor: Creditor }): ReactNode {
   const { t } = useTranslation('directDebits');
@@ -17,7 +16,7 @@ export function BlockButton({ creditor }: { creditor: Creditor }): ReactNode {
       <Button
         look="danger"
         icon="block"
-        label={t('creditor.block', { name: nameOf(creditor) })}
+        label={t('creditor.block')}
         onPress={block.mutate}
         isBusy={block.isPending}
         isDisabled={useIsOffline()}

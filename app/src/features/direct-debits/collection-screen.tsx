@@ -21,7 +21,7 @@ import { useHoldUp } from './use-hold-up.tsx';
 export function CollectionScreen({ route }: ScreenProps<AccountRoutes, 'Collection'>): ReactNode {
   const { t } = useTranslation('directDebits');
   const query = useCollection(route.params.collectionId);
-  if (query.data) return <Details key={query.data.id} collection={query.data} />;
+  if (query.data) return <UntilPaid key={query.data.id} collection={query.data} />;
 
   return (
     <Screen header={<TopBar title={t('one')} />}>
@@ -30,27 +30,45 @@ export function CollectionScreen({ route }: ScreenProps<AccountRoutes, 'Collecti
   );
 }
 
-function Details({ collection }: { collection: Collection }): ReactNode {
-  const { t } = useTranslation('directDebits');
-  const { date, nearDate } = useFormat();
+/** Once paid it is a transaction. Whoever was refusing it is first offered the refund. */
+function UntilPaid({ collection }: { collection: Collection }): ReactNode {
   const navigation = useNavigation();
-  const today = useToday();
-  const isOffline = useIsOffline();
-  const isClosed = useAccount(({ state }) => state === 'closed');
   const [isRefusing, setIsRefusing] = useState(false);
+  const { id, state } = collection;
 
-  const { id, state, creditorName, amountCents, dueDay, description } = collection;
-  const creditor = useCreditor(collection.creditorId);
-  const holdUp = useHoldUp(collection, creditor);
-  const isAnnounced = state === 'announced';
-  const due = dueDay > today ? t('due', { date: nearDate(dueDay, today) }) : t('dueToday');
-
-  // Once paid it is a transaction. Whoever was refusing it is first offered the refund.
   const isTransaction = state === 'paid' && !isRefusing;
   useEffect(() => {
     if (isTransaction)
       navigation.dispatch(StackActions.replace('Transaction', { transactionId: id }));
   }, [navigation, isTransaction, id]);
+
+  return (
+    <>
+      {/* A new state starts at the top, where it is told. */}
+      <Details key={state} collection={collection} onRefuse={() => setIsRefusing(true)} />
+      {isRefusing && <RefusalSheet collection={collection} onClose={() => setIsRefusing(false)} />}
+    </>
+  );
+}
+
+function Details({
+  collection,
+  onRefuse,
+}: {
+  collection: Collection;
+  onRefuse: () => void;
+}): ReactNode {
+  const { t } = useTranslation('directDebits');
+  const { date, nearDate } = useFormat();
+  const today = useToday();
+  const isOffline = useIsOffline();
+  const isClosed = useAccount(({ state }) => state === 'closed');
+
+  const { state, creditorName, amountCents, dueDay, description } = collection;
+  const creditor = useCreditor(collection.creditorId);
+  const holdUp = useHoldUp(collection, creditor);
+  const isAnnounced = state === 'announced';
+  const due = dueDay > today ? t('due', { date: nearDate(dueDay, today) }) : t('dueToday');
 
   return (
     <Screen header={<TopBar title={t('one')} />} footer={isAnnounced && holdUp?.mend}>
@@ -79,11 +97,10 @@ function Details({ collection }: { collection: Collection }): ReactNode {
         <Button
           look="danger"
           label={t('refusal.action')}
-          onPress={() => setIsRefusing(true)}
+          onPress={onRefuse}
           isDisabled={isOffline}
         />
       )}
-      {isRefusing && <RefusalSheet collection={collection} onClose={() => setIsRefusing(false)} />}
     </Screen>
   );
 }

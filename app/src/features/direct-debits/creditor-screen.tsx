@@ -14,7 +14,7 @@ import { Stack } from '../../ui/stack.tsx';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
 import { AllowButton, TooNewToAllow } from './allow-button.tsx';
-import { isFrom, useCreditor, useDirectDebits } from './api.ts';
+import { useCreditor, useDirectDebits } from './api.ts';
 import { BlockButton } from './block-button.tsx';
 import { CreditorPot } from './creditor-pot.tsx';
 import { MaximumRow } from './maximum.tsx';
@@ -34,7 +34,7 @@ export function CreditorScreen({ route }: ScreenProps<AccountRoutes, 'Creditor'>
           <AllowButton
             creditor={creditor}
             maxCents={creditor.maxCents}
-            label={t(`creditor.${way}`, { name: nameOf(creditor) })}
+            label={t(`creditor.${way}`)}
           />
         )
       }
@@ -44,7 +44,7 @@ export function CreditorScreen({ route }: ScreenProps<AccountRoutes, 'Creditor'>
           creditor ? (
             <Details
               creditor={creditor}
-              collections={collections.filter((one) => isFrom(creditor, one.creditorId))}
+              collections={collections.filter((one) => one.creditorId === creditor.creditorId)}
             />
           ) : (
             <EmptyState icon="directDebits" title={t('errors:not_found')} />

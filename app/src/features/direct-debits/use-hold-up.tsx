@@ -9,7 +9,7 @@ import { Notice } from '../../ui/notice.tsx';
 import { potToDrawOn } from '../payments/pot-to-draw-on.ts';
 import { AllowButton, TooNewToAllow } from './allow-button.tsx';
 
-const LAST_TRY = '21:00';
+const RETURN_TIME = '21:00';
 /** These do not wait for the evening. */
 const RETURNED_AT_ONCE: CollectionObstacle[] = [
   'creditor_blocked',
@@ -30,16 +30,19 @@ export function useHoldUp(collection: Collection, creditor?: Creditor): HoldUp |
   const navigation = useNavigation();
   const today = useToday();
   const pot = usePotOrMain(collection.potId);
+  const isBlocked = useAccount(({ state }) => state === 'blocked');
 
-  const { amountCents, dueDay, creditorName: name } = collection;
+  const { amountCents, dueDay } = collection;
   const shortCents = amountCents - pot.balanceCents;
-  const obstacle = collection.obstacle ?? (shortCents > 0 ? 'insufficient_funds' : undefined);
+  const obstacle = isBlocked
+    ? 'account_blocked'
+    : (collection.obstacle ?? (shortCents > 0 ? 'insufficient_funds' : undefined));
   if (!obstacle) return undefined;
 
   const date = nearDate(dueDay, today);
   const deadline = RETURNED_AT_ONCE.includes(obstacle)
-    ? t('deadline.morning', { date })
-    : t(dueDay > today ? 'deadline.later' : 'deadline.today', { date, time: LAST_TRY });
+    ? t(dueDay > today ? 'deadline.morning' : 'deadline.now', { date })
+    : t(dueDay > today ? 'deadline.later' : 'deadline.today', { date, time: RETURN_TIME });
 
   const noticeOf = (title: string = t([`held.${obstacle}`, 'held.unknown'])): ReactNode => (
     <Notice icon="waiting" title={title} text={deadline} />
@@ -59,9 +62,9 @@ export function useHoldUp(collection: Collection, creditor?: Creditor): HoldUp |
 
   switch (obstacle) {
     case 'awaits_approval':
-      return allowing(t('creditor.approve', { name }), maxCents);
+      return allowing(t('creditor.approve'), maxCents);
     case 'creditor_blocked':
-      return allowing(t('creditor.unblock', { name }), maxCents);
+      return allowing(t('creditor.unblock'), maxCents);
     case 'over_maximum':
       return allowing(
         t('maximum.raise', { amount: roundMoney(amountCents) }),

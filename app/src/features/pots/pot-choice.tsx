@@ -31,6 +31,8 @@ interface Props {
   /** What is about to leave or arrive, once that is known. */
   amountCents: number | undefined;
   onChange: (potId: string) => void;
+  /** The title above the pots, in place of the usual one. */
+  question?: string;
   isTight?: boolean;
   isDisabled?: boolean;
 }
@@ -41,6 +43,7 @@ export function PotChoice({
   pot,
   amountCents,
   onChange,
+  question,
   isTight,
   isDisabled,
 }: Props): ReactNode {
@@ -61,7 +64,7 @@ export function PotChoice({
 
   return (
     <Picker
-      title={t(`choice.${side}.title`)}
+      title={question ?? t(`choice.${side}.title`)}
       options={usePotOptions(side)}
       value={pot.id}
       onChange={onChange}
