@@ -16,9 +16,7 @@ export function useForecast(): UseQueryResult<Forecast> {
 /** These choices change the forecast, and not the account's revision. */
 export function useKeepForecastFresh(): void {
   const { queryClient } = useSession();
-  const choices = useAccount(({ incomeSplit, card, pots, state }) =>
-    JSON.stringify([incomeSplit, card, pots.length, state]),
-  );
+  const choices = useAccount(({ card, pots, state }) => JSON.stringify([card, pots.length, state]));
 
   useOnChange(choices, () => reload(queryClient, FORECAST));
 }

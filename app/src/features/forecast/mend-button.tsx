@@ -52,7 +52,7 @@ export function MendButton({ pot, forecast, ahead }: Props): ReactNode {
           look="soft"
           isCompact
           label={t('topups:addMoney')}
-          onPress={() => navigation.navigate('AddMoney')}
+          onPress={() => navigation.navigate('Topup', { potId: pot.id, amountCents })}
           isDisabled={isOffline}
         />
       </>

@@ -11,7 +11,7 @@ export const en = {
   headline: {
     short: '{{amount}} short {{when}}',
     mayBeShort: 'Probably {{amount}} short {{when}}',
-    thenMore: 'With the payments just after that, {{amount}}',
+    thenMore: '{{amount}} in all, with the payments just after it',
     enough: 'Enough for what is coming',
     lowest: 'At its lowest {{amount}}, {{when}}',
     grows: 'Grows to {{amount}} by {{date}}',
@@ -67,7 +67,7 @@ export const nl: Translation<typeof en> = {
   headline: {
     short: '{{amount}} tekort {{when}}',
     mayBeShort: 'Waarschijnlijk {{amount}} tekort {{when}}',
-    thenMore: 'Met de betalingen vlak daarna {{amount}}',
+    thenMore: '{{amount}} in totaal, met de betalingen vlak daarna',
     enough: 'Genoeg voor wat komt',
     lowest: 'Op zijn laagst {{amount}}, {{when}}',
     grows: 'Groeit naar {{amount}} op {{date}}',

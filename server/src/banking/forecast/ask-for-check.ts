@@ -1,8 +1,7 @@
 import { totalOf, type LivePot } from '../../ledger/account.ts';
 import type { Commit, Projection } from '../../ledger/operation.ts';
 import type { Payment } from '../../payments/payment.ts';
-import { writeAll, type Write } from '../../platform/database/bulk-write.ts';
-import { connectionOf, type Database } from '../../platform/database/database.ts';
+import type { Write } from '../../platform/database/bulk-write.ts';
 import { definePart } from '../../platform/database/statement-parts.ts';
 
 export const CHECK_FORECASTS = 'check-forecasts';
@@ -24,22 +23,17 @@ export const askForCheck: Projection = (commit, { now }) =>
       ]
     : [];
 
-/** For a change that does not go through the ledger. The transaction must hold the account's lock. */
-export function checkAgain(transaction: Database, accountId: string, now: Date): Promise<void> {
-  const check = planCheck({ id: accountId, dueAt: now.toISOString() });
-
-  return writeAll(connectionOf(transaction), [check]);
-}
-
 function mayChangeVerdict({ before, after, events, payment }: Commit): boolean {
-  const isIncome = (payment as Payment | undefined)?.kind === 'transfer_in';
+  const { kind, scheduleId } = (payment ?? {}) as Partial<Payment>;
+  // What a pot needs was worked out without the money that was still to come.
+  const mayBeForeseen = kind === 'transfer_in' || (kind === 'move' && Boolean(scheduleId));
   // This starts the checks of a new or reopened account.
   const isFirstMoney = totalOf(before) === 0 && totalOf(after) > 0;
 
   return (
     isFirstMoney ||
     events.some(({ type }) => type === 'bills_changed') ||
-    (isIncome && after.pots.some(({ neededCents }) => neededCents !== null)) ||
+    (mayBeForeseen && after.pots.some(({ neededCents }) => neededCents !== null)) ||
     after.pots.some((pot, index) => changesWhileShort(before.pots[index] ?? pot, pot))
   );
 }

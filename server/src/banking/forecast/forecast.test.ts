@@ -1,3 +1,4 @@
+import { randomUUID } from 'node:crypto';
 import { addDays, addMonths, dayOf, type Day } from '@pots/contract';
 import { landlord, test as base } from '@pots/dev-server/harness';
 import { startExtraServer } from '@pots/dev-server/harness/extra-server.ts';
@@ -96,6 +97,22 @@ test('a pot that is drained is told at once, and at most once a day', async ({
   await scene.goTo(4);
   expect(await scene.warnings()).toEqual(['nothing', 'nothing']);
   expect((await anna.api.forecast()).upcoming).toMatchObject([{ isWaiting: true }]);
+});
+
+test('a pot that a scheduled move has filled is watched from then on', async ({ anna, scene }) => {
+  await scene.rent(140_00, 4);
+  await anna.api.scheduleMove({
+    potId: scene.Main,
+    toPotId: scene.Bills,
+    amountCents: 200_00,
+    firstDay: scene.on(2),
+    idempotencyKey: randomUUID(),
+  });
+  expect(await scene.warnings()).toEqual([]);
+
+  await scene.goTo(2);
+  await scene.drain(170_00);
+  expect(await scene.warnings()).toEqual(['Move €10.00']);
 });
 
 test('a bill that cannot be paid today has only its own message', async ({ scene }) => {
@@ -214,6 +231,7 @@ test('a check is not saved over a payment or a request that came meanwhile', asy
   scene,
 }) => {
   const { accountId } = await anna.overview();
+  const { id: potId } = await anna.createPot({ name: 'Empty' });
   const worker = { ...bank.server.bank, task: CHECK_FORECASTS };
 
   async function saveAfter(change: () => Promise<unknown>) {
@@ -224,7 +242,7 @@ test('a check is not saved over a payment or a request that came meanwhile', asy
   }
 
   expect(await saveAfter(() => scene.drain(1))).toEqual([accountId]);
-  expect(await saveAfter(() => anna.api.setIncomeSplit({ split: null }))).toEqual([accountId]);
+  expect(await saveAfter(() => anna.api.deletePot({ potId }))).toEqual([accountId]);
   expect(await saveAfter(() => anna.overview())).toEqual([]);
 });
 

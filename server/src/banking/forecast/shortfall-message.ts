@@ -1,8 +1,9 @@
 import { daysBetween, type Day } from '@pots/contract';
 import { sql } from 'kysely';
 import type { MessageType } from '../../bank/messages/message-type.ts';
-import { phrases, type NamedPot } from '../../bank/messages/phrases.ts';
+import type { NamedPot } from '../../bank/messages/phrases.ts';
 import { DAY_MS } from '../../platform/clock.ts';
+import { moveAction } from '../accounts/move-action.ts';
 import { endOfShortfall } from './rules/forecast.ts';
 import type { Shortfall } from './rules/verdict.ts';
 
@@ -31,7 +32,7 @@ export const shortfallMessage: MessageType<Facts, number> = {
         ? `We expect ${name ?? 'a payment'} then, going by earlier payments.`
         : `That is the day of ${name ? `the payment to ${name}` : 'a scheduled move'}.`,
       mendCents > shortCents &&
-        `With the payments just after it, the pot needs ${say.money(mendCents)} more.`,
+        `With the payments just after it, it is ${say.money(mendCents)} short in all.`,
       'No other pot steps in, so add money in time.',
     ]
       .filter(Boolean)
@@ -44,7 +45,7 @@ export const shortfallMessage: MessageType<Facts, number> = {
         ? `We verwachten dan ${name ?? 'een betaling'}, op basis van eerdere betalingen.`
         : `Die dag staat ${name ? `de betaling aan ${name}` : 'een verplaatsing'} gepland.`,
       mendCents > shortCents &&
-        `Met de betalingen vlak daarna heeft het potje nog ${say.money(mendCents)} nodig.`,
+        `Met de betalingen vlak daarna is het tekort in totaal ${say.money(mendCents)}.`,
       'Een ander potje springt niet bij, dus vul het op tijd aan.',
     ]
       .filter(Boolean)
@@ -58,12 +59,6 @@ export const shortfallMessage: MessageType<Facts, number> = {
   need: {
     lastsMs: ({ toldOn, shortOn }) => (daysBetween(toldOn, endOfShortfall(shortOn)) + 1) * DAY_MS,
     find: shortNow,
-    action: ({ pot }, amountCents) => ({
-      label: {
-        en: `Move ${phrases.en.money(amountCents)}`,
-        nl: `Verplaats ${phrases.nl.money(amountCents)}`,
-      },
-      opens: { screen: 'move', toPotId: pot.id, amountCents },
-    }),
+    action: ({ pot }, amountCents) => moveAction(pot.id, amountCents),
   },
 };
