@@ -14,6 +14,11 @@ test('the sandbox’s creditor collects once or every month, and shows each outc
   const bills = (...texts: string[]) =>
     texts.reduce((rows, hasText) => rows.filter({ hasText }), creditor.getByRole('listitem'));
   const press = (name: string, within = creditor) => within.getByRole('button', { name }).click();
+  const moveClock = (name: string) =>
+    Promise.all([
+      page.waitForResponse('**/clock', { timeout: 60_000 }),
+      press(name, panel('Clock')),
+    ]);
 
   await creditor.getByLabel('Business').selectOption('Belvink Mobiel');
   await creditor.getByLabel('Amount').fill('free');
@@ -32,10 +37,10 @@ test('the sandbox’s creditor collects once or every month, and shows each outc
   await press('Every month');
   await expect(bills('Linde', 'Every month')).toBeVisible();
 
-  await press('Go to next month', panel('Clock'));
+  await moveClock('Go to next month');
   await expect(bills('Linde', 'paid')).toBeVisible();
-  await press('Go to next month', panel('Clock'));
-  await press('Run the night', panel('Clock'));
+  await moveClock('Go to next month');
+  await moveClock('Run the night');
   await expect(bills('Linde', 'AM04: not enough money')).toBeVisible();
 
   await press('Reverse', bills('Linde', 'paid'));

@@ -1,10 +1,10 @@
 import { potOrMain, type Account } from '../../../ledger/account.ts';
 import type { DecisionContext, Effect } from '../../../ledger/operation.ts';
 import { BILLS_CHANGED } from '../../../payments/bills.ts';
+import { readCounters } from '../../../payments/counters.ts';
 import { reversePayment, type Concluded } from '../../../payments/life-cycle.ts';
 import type { PaymentDecision, PaymentOperation } from '../../../payments/payment.ts';
 import { readPayment, saveNewPayment } from '../../../payments/store.ts';
-import { readCounters } from '../../../payments/counters.ts';
 import {
   insertCollection,
   newCollection,

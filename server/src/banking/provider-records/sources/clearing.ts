@@ -1,22 +1,15 @@
-import { limits, salvageText } from '@pots/contract';
 import { sql, type RawBuilder } from 'kysely';
-import type { Bank } from '../../../bank/bank.ts';
-import { recoverPayment, type LostPayment } from '../../../payments/lost-payments.ts';
 import type { Settings } from '../../../platform/settings.ts';
-import { clearingMovementSchema, type ListedTransfer } from '../../../providers/clearing.ts';
+import { clearingMovementSchema } from '../../../providers/clearing.ts';
 import {
   keyOfIncoming,
   noteSentBack,
   receiveTransfer,
   salvageIban,
-  salvageReference,
 } from '../../transfers/incoming.ts';
-import { recordOutcome } from '../../transfers/outcomes.ts';
-import { failureReasonOf } from '../../transfers/reason-codes.ts';
 import { holdForOperators } from '../../transfers/returns.ts';
-import { SEND_TRANSFERS } from '../../transfers/send-transfers.ts';
 import { collectionKinds, movementOfCollection } from './collections.ts';
-import { findScheduleOf } from './scheduled-transfers.ts';
+import { bookTransfer } from './lost-transfers.ts';
 import {
   paymentOfTheirKey,
   sentPayments,
@@ -92,13 +85,6 @@ const KINDS = {
   },
 } satisfies Record<string, MovementKind>;
 
-const UNDONE_STATES = {
-  pending: undefined,
-  booked: undefined,
-  failed: 'failed',
-  returned: 'reversed',
-} as const;
-
 export const clearingSource: Source = {
   provider: 'clearing',
   title: 'Clearing',
@@ -133,38 +119,3 @@ export const clearingSource: Source = {
     };
   },
 };
-
-async function bookTransfer(
-  bank: Bank,
-  accountId: string,
-  transfer: ListedTransfer,
-  chosenPotId: string | undefined,
-): Promise<void> {
-  const { state, amountCents, reasonCode } = transfer;
-  const undoneState = UNDONE_STATES[state];
-  const undone = undoneState && { state: undoneState, failureReason: failureReasonOf(reasonCode) };
-
-  const schedule = await findScheduleOf(bank, accountId, transfer.txId);
-  const facts = { ...factsOf(transfer), scheduleId: schedule?.id ?? null };
-  const potId = chosenPotId ?? schedule?.potId;
-
-  const { refusal } = await bank.ledger.submit(
-    accountId,
-    recoverPayment({ facts, amountCents, potId, task: SEND_TRANSFERS, undone }),
-  );
-
-  if (!refusal && state !== 'pending') await recordOutcome(bank, { ...transfer, state });
-}
-
-function factsOf(transfer: ListedTransfer): LostPayment['facts'] {
-  const counterpartyIban = salvageIban(transfer.payeeIban);
-
-  return {
-    id: transfer.txId,
-    kind: 'transfer_out',
-    counterpartyName: salvageText(transfer.payeeName ?? '', limits.nameLength) || counterpartyIban,
-    counterpartyIban,
-    description: salvageText(transfer.description ?? '', limits.descriptionLength),
-    reference: salvageReference(transfer.reference ?? '') || null,
-  };
-}
