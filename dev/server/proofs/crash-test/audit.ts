@@ -5,6 +5,9 @@ import { reconcile } from '@pots/server/reporting/reconciliation/reconcile.ts';
 import { sql } from 'kysely';
 import type { TestBank } from '../../harness/test-bank.ts';
 import { finishPendingPayments } from '../processes/bring-forward.ts';
+import { finishBills } from './bills.ts';
+import { exactlyOnce } from './exactly-once.ts';
+import { checkInboxes } from './inbox-audit.ts';
 import type { Booking, ProviderRecord } from './journal.ts';
 import type { Town } from './town.ts';
 
@@ -12,10 +15,12 @@ type Row = Booking & Pick<Transaction, 'id' | 'state' | 'cardPaymentId'>;
 
 /** Holds the bank and the providers to the town's journal. Returns what does not agree. */
 export async function finishAndAudit({ server, db }: TestBank, town: Town): Promise<string[]> {
-  const unfinished = await finishPendingPayments(server.bank).then(
-    () => [],
-    (error: unknown) => [String(error)],
-  );
+  const unfinished = await finishBills(server.bank)
+    .then(() => finishPendingPayments(server.bank))
+    .then(
+      () => [],
+      (error: unknown) => [String(error)],
+    );
 
   return [...unfinished, ...(await audit(db, town))];
 }
@@ -24,7 +29,12 @@ async function audit(db: Database, town: Town): Promise<string[]> {
   const rows = await allTransactions(db);
   // The one thing that nobody asks for: the real clock may pass the end of a month.
   const interest = rows.filter(({ type }) => type === 'interest');
-  const promised = [...town.journal.acknowledged.flatMap(({ bookings }) => bookings), ...interest];
+  const acknowledged = town.journal.acknowledged.flatMap(({ bookings }) => bookings);
+  const promised = [
+    ...town.residents.flatMap(({ opening }) => opening),
+    ...acknowledged,
+    ...interest,
+  ];
 
   return [
     ...checkTransactions(promised, rows),
@@ -32,6 +42,7 @@ async function audit(db: Database, town: Town): Promise<string[]> {
     ...(await checkProviders(town)),
     ...(await checkCardNetwork(town, rows)),
     ...(await checkBalances(town, promised)),
+    ...(await checkInboxes(town, promised, new Map(rows.map(({ id, mark }) => [id, mark])))),
     ...(await listedForOperators(db)),
     ...(await reconcile(db)),
   ];
@@ -54,13 +65,10 @@ function markOf({ id, type, idempotencyKey, counterpartyName, description }: Tra
 }
 
 function checkTransactions(promised: Booking[], rows: Row[]): string[] {
-  const describe = ({ type, mark, amountCents, potId }: Booking, state: string): string =>
+  const describe = ({ type, mark, amountCents, potId, state = 'booked' }: Booking): string =>
     `${state} ${type} ${mark} of ${amountCents} cents in pot ${potId}`;
 
-  return exactlyOnce(
-    promised.map((booking) => describe(booking, 'booked')),
-    rows.map((row) => describe(row, row.state)),
-  );
+  return exactlyOnce(promised.map(describe), rows.map(describe));
 }
 
 function checkReceipts({ journal }: Town, rows: Row[]): string[] {
@@ -78,9 +86,12 @@ async function checkProviders({ journal, records }: Town): Promise<string[]> {
 
   const promised = journal.acknowledged.flatMap(({ atProvider }) => atProvider ?? []);
   const { rows } = await sql<ProviderRecord>`
-    select 'clearing' as provider, tx_id::text as id, amount_cents from transfers_from_pots
+    select 'clearing' as provider, description as id, amount_cents from transfers_from_pots
     union all
     select 'iDEAL', tx_id::text, amount_cents from shop_orders where status = 'paid'
+    union all
+    select 'creditor, ' || state, id, (announcement::jsonb ->> 'amountCents')::bigint
+    from collections_from_pots
   `.execute(records);
 
   return exactlyOnce(promised.map(describe), rows.map(describe));
@@ -110,7 +121,7 @@ async function checkBalances({ residents }: Town, promised: Booking[]): Promise<
 
   return pots.flatMap(({ id, balanceCents }) => {
     const dueCents = promised
-      .filter(({ potId }) => potId === id)
+      .filter(({ potId, state }) => potId === id && state !== 'failed')
       .reduce((sum, { amountCents }) => sum + amountCents, 0);
 
     return balanceCents === dueCents
@@ -123,20 +134,4 @@ async function listedForOperators(db: Database): Promise<string[]> {
   const listed = await db.selectFrom('cases').select(['kind', 'reference']).execute();
 
   return listed.map(({ kind, reference }) => `${reference} is listed for operators as ${kind}`);
-}
-
-/** Each promised line must be found once, and no other line at all. */
-function exactlyOnce(promised: string[], found: string[]): string[] {
-  const wanted = new Set(promised);
-  const copies = Map.groupBy(found, (line) => line);
-
-  const lost = promised.filter((line) => !copies.has(line));
-  const unasked = found.filter((line) => !wanted.has(line));
-  const doubled = [...copies.values()].flatMap((alike) => alike.slice(1));
-
-  return [
-    ...lost.map((line) => `lost: ${line}`),
-    ...doubled.map((line) => `doubled: ${line}`),
-    ...unasked.map((line) => `not asked for: ${line}`),
-  ];
 }

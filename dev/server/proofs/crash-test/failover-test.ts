@@ -4,6 +4,7 @@ import { startDeployment } from '../processes/deployment.ts';
 import { childrenOf } from '../processes/run-program.ts';
 import type { ServerProcess } from '../processes/server-process.ts';
 import { finishAndAudit } from './audit.ts';
+import { makeBillsDue } from './bills.ts';
 import { eventually, letPaymentsPass } from './insist.ts';
 import type { Journal } from './journal.ts';
 import { underLoad } from './load.ts';
@@ -38,6 +39,7 @@ export async function runFailoverTest(
   await underLoad(town, async (loadFailed) => {
     while (outagesMs.length < failovers && !loadFailed.aborted) {
       await letPaymentsPass(town.journal, 500);
+      await makeBillsDue(deployment.bank.server.bank);
 
       const diedAt = performance.now();
       await database.failOver(outagesMs.length % 2 === 0 ? 'go silent' : 'close');

@@ -4,6 +4,7 @@ import { sql } from 'kysely';
 import { bringPaymentsForward } from '../processes/bring-forward.ts';
 import type { Deployment } from '../processes/deployment.ts';
 import type { ServerProcess } from '../processes/server-process.ts';
+import { makeBillsDue } from './bills.ts';
 import { letPaymentsPass } from './insist.ts';
 import type { Journal } from './journal.ts';
 
@@ -12,6 +13,7 @@ const SERVER_ENV = { PGAPPNAME: 'pots-victim' };
 /** Once in this many kills, both servers die together. */
 const BLACKOUT_EVERY_KILLS = 4;
 const PAYMENTS_BETWEEN_BLOWS = [50, 150] as const;
+const PAYMENTS_AFTER_BILLS = [1, 15] as const;
 
 /** Two servers, and what is done to them. */
 export class Havoc {
@@ -35,10 +37,10 @@ export class Havoc {
 
   /** Cuts the connections, then kills one server or both, each time in the midst of payments. */
   async strike(journal: Journal, killsLeft: number): Promise<void> {
-    await letPaymentsPass(journal, randomInt(...PAYMENTS_BETWEEN_BLOWS));
+    await this.#awaitRush(journal);
     await this.#cutConnections();
 
-    await letPaymentsPass(journal, randomInt(...PAYMENTS_BETWEEN_BLOWS));
+    await this.#awaitRush(journal);
     const isBlackout = killsLeft > 1 && this.kills % BLACKOUT_EVERY_KILLS === 0;
     const victims = this.#servers.splice(0, isBlackout ? 2 : 1);
     await Promise.all(victims.map((victim) => this.#kill(victim)));
@@ -51,6 +53,13 @@ export class Havoc {
     for (const server of this.#servers.splice(0)) {
       assert.equal(await server.stop('SIGTERM'), 0, 'A server did not stop cleanly');
     }
+  }
+
+  /** Bills pile up, and the blow is to fall while the servers are paying them. */
+  async #awaitRush(journal: Journal): Promise<void> {
+    await letPaymentsPass(journal, randomInt(...PAYMENTS_BETWEEN_BLOWS));
+    await makeBillsDue(this.#deployment.bank.server.bank);
+    await letPaymentsPass(journal, randomInt(...PAYMENTS_AFTER_BILLS));
   }
 
   async #kill(server: ServerProcess): Promise<void> {

@@ -1,14 +1,23 @@
-import type { Transaction } from '@pots/contract';
+import type { MessageKind, Transaction } from '@pots/contract';
 
 /** A transaction that must exist. */
 export interface Booking extends Pick<Transaction, 'type' | 'potId' | 'amountCents'> {
   /** A move's key or a top-up's id. Others carry theirs in the description or the merchant's name. */
   mark: string;
+  /** Booked, unless it says otherwise. */
+  state?: Transaction['state'];
 }
 
-/** What a provider must have on record, under the id by which it knows the payment. */
+/** A message that must exist. */
+export interface News {
+  kind: MessageKind;
+  iban: string;
+  mark: string;
+}
+
+/** What a provider must have on record, under its own id for the payment or under its mark. */
 export interface ProviderRecord {
-  provider: 'clearing' | 'iDEAL';
+  provider: 'clearing' | 'iDEAL' | 'creditor, paid' | 'creditor, returned';
   id: string;
   amountCents: number;
 }
@@ -24,6 +33,8 @@ export interface Acknowledged {
 /** What customers and providers heard. Nothing in it was read from the bank's database. */
 export interface Journal {
   acknowledged: (Acknowledged & { kind: string })[];
+  /** Declines and unpaid bills, which leave no transaction. */
+  setbacks: News[];
   /** Payments that a pot could not cover. */
   refused: number;
   /** Requests that were sent again for want of an answer. */

@@ -2,20 +2,11 @@ import assert from 'node:assert/strict';
 import { randomInt } from 'node:crypto';
 import { Refusal, type RefusalCode } from '@pots/contract';
 import { landlord } from '../../harness/samples.ts';
+import { UNKNOWN_IBAN } from '../simulation/outside/clearing-house.ts';
+import { collect, collectInVain, scheduleTransfer } from './bills.ts';
 import { untilTaken, untilVerdict } from './insist.ts';
 import type { Acknowledged } from './journal.ts';
-import type { Resident, Town } from './town.ts';
-
-export interface Wish {
-  resident: Resident;
-  neighbour: Resident;
-  amountCents: number;
-  /** Tells this payment from every other, and is the customer's idempotency key. */
-  mark: string;
-}
-
-/** Sees one payment through to its verdict. A refusal is thrown. */
-type Pay = (town: Town, wish: Wish) => Promise<Acknowledged>;
+import type { Pay, Town, Wish } from './town.ts';
 
 const move: Pay = async ({ journal }, { resident, amountCents, mark }) => {
   const { customer, mainId, holidayId } = resident;
@@ -38,7 +29,7 @@ async function transferTo(
   iban: string,
   { journal }: Town,
   { resident: { customer, mainId: potId }, amountCents, mark }: Wish,
-): Promise<Acknowledged & { transactionId: string }> {
+): Promise<Acknowledged> {
   const transfer = { ...landlord, iban, potId, amountCents, description: mark };
 
   const { id } = await untilVerdict(journal, () =>
@@ -56,7 +47,7 @@ const transferToAnotherBank: Pay = async (town, wish) => {
 
   return {
     ...sent,
-    atProvider: { provider: 'clearing', id: sent.transactionId, amountCents: wish.amountCents },
+    atProvider: { provider: 'clearing', id: wish.mark, amountCents: wish.amountCents },
   };
 };
 
@@ -68,6 +59,12 @@ const transferToNeighbour: Pay = async (town, wish) => {
     transactionId,
     bookings: [...bookings, { type: 'transfer_in', potId: neighbour.mainId, amountCents, mark }],
   };
+};
+
+const transferToNobody: Pay = async (town, wish) => {
+  const { transactionId, bookings } = await transferTo(UNKNOWN_IBAN, town, wish);
+
+  return { transactionId, bookings: bookings.map((booking) => ({ ...booking, state: 'failed' })) };
 };
 
 const payWithIdeal: Pay = async ({ journal, shop }, { resident, amountCents, mark }) => {
@@ -85,16 +82,21 @@ const payWithIdeal: Pay = async ({ journal, shop }, { resident, amountCents, mar
   };
 };
 
-const payByCard: Pay = async ({ terminal }, { resident, amountCents, mark }) => {
+const payByCard: Pay = async ({ terminal, journal }, { resident, amountCents, mark }) => {
   const charge = { amountCents, merchantName: mark };
+  const decline = { kind: 'card_declined', iban: resident.iban, mark } as const;
 
   const { authorisationId, approved, reason } = await terminal.authorise(resident.cardId, charge);
-  if (!approved) throw new Refusal(reason as RefusalCode);
+  if (!approved) {
+    journal.setbacks.push(decline);
+    throw new Refusal(reason as RefusalCode);
+  }
 
   // The settlement decides the price, whatever was reserved or declined in between.
   if (randomInt(2)) {
     const increment = await terminal.increment(authorisationId, charge);
     if (increment.approved) await terminal.reverse(authorisationId, { amountCents });
+    else journal.setbacks.push(decline);
   }
   await terminal.settle(authorisationId, charge);
 
@@ -134,6 +136,10 @@ export const payments: Record<string, Pay> = {
   'moves between pots': move,
   'transfers to another bank': transferToAnotherBank,
   'transfers between customers': transferToNeighbour,
+  'transfers that fail': transferToNobody,
+  'scheduled transfers': scheduleTransfer,
+  'direct debits': collect,
+  'direct debits that go back': collectInVain,
   'iDEAL payments': payWithIdeal,
   'card payments': payByCard,
   'incoming transfers': receiveTransfer,
