@@ -3,6 +3,7 @@ import { euros } from '@pots/server/platform/euros.ts';
 import { filled } from './support/filled.ts';
 import { expect, test } from './support/fixtures.ts';
 import { inEachLook } from './support/looks.ts';
+import { setAppState } from './support/phone.ts';
 import { readableOn } from './support/offline.ts';
 import { openSandbox } from './support/sandbox.ts';
 
@@ -128,7 +129,10 @@ inEachLook(({ language, texts: { activity, cards, errors, saving, ui }, see }) =
     expect(new Set(bodies).size).toBe(1);
 
     await page.unroute('**/cards');
+    // Out of the app's sight, or it would take this card for the one that it asked for.
+    await setAppState(page, 'background');
     await anna.api.blockCard({ cardId: (await anna.orderCard()).cardId });
+    await setAppState(page, 'active');
     await app.tap(cards.order.confirm);
     await app.typeDigits();
     await see('rate-exceeded', app.alert(errors.rate_exceeded));

@@ -132,7 +132,7 @@ test('what needs you clears once it is mended, from any page of a long inbox', a
   await scrollTo('The first', 2000);
   await scrollTo('Hotel Zon', -2000);
   await actionOf(app, 'Hotel Zon').click();
-  await app.tap('Repay €20.00', 'Done', 'Inbox');
+  await app.tap('Repay €20.00', 'Done');
 
   await expect(app.heading('Today')).toBeVisible();
   await expect(app.heading('Needs you')).toBeHidden();

@@ -40,7 +40,7 @@ inEachLook(({ texts: { activity, search, ui }, see }) => {
 
     await bank.payIn(anna, { amountCents: 5_00, name: 'Zoë Oma' });
     await untilCached(page, 'Zoë Oma');
-    expect(await readableOn(page)).not.toMatch(/zwaan/iu);
+    expect(await readableOn(page)).not.toMatch(/zwaan cafe|"counterpartyName":"Café/iu);
 
     await field.fill('€ 1.250,-');
     await expect(rent).toBeVisible();

@@ -24,7 +24,7 @@ const main = {
   createdAt: '2026-01-05T09:00:00Z',
 };
 const lists = Object.fromEntries(
-  'transactions declines payees phones promotions messages needsYou schedules'
+  'transactions declines payees phones promotions messages needsYou schedules pots upcoming'
     .split(' ')
     .map((name) => [name, []]),
 );

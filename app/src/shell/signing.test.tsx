@@ -18,7 +18,7 @@ test('an open account uses the curve ahead of any payment, but only once the app
   const { session } = await showOnPhone(<LiveAccount />, { whenIdle });
 
   await act(() =>
-    session.queryClient.setQueryData(['overview'], { today: '2027-03-01', pots: [] }),
+    session.queryClient.setQueryData(['overview'], { today: '2027-03-01', pots: [], launched: [] }),
   );
   await pass(10);
   expect(whenIdle).toHaveBeenCalledTimes(1);

@@ -23,6 +23,7 @@ const FACES: Record<MessageKind, Face> = {
   shortfall: { icon: 'upcoming', tone: 'warning' },
   bill_waiting: { icon: 'waiting', tone: 'warning' },
   bill_paid_late: { icon: 'check' },
+  bill_paid_by_hand: { icon: 'check' },
   bill_unpaid: { icon: 'warning', tone: 'danger' },
   collection_announced: { icon: 'directDebits' },
   collection_held: { icon: 'directDebits', tone: 'warning' },
