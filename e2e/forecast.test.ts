@@ -63,7 +63,7 @@ async function owe40Tomorrow(bank: TestBank, anna: TestCustomer, inMain: number)
 }
 
 inEachLook(({ language, texts, main, see }) => {
-  const { directDebits, forecast, schedules, ui } = texts;
+  const { directDebits, forecast, payments, schedules, ui } = texts;
   const { headline, list, notice, row, toPay } = forecast;
   const currency = new Intl.NumberFormat(language, {
     style: 'currency',
@@ -89,7 +89,7 @@ inEachLook(({ language, texts, main, see }) => {
     await expect(page.getByRole('img', { name: filled(forecast.chart) })).toBeVisible();
     await see('pot-shortfall', app.heading(filled(headline.short, euros(40))));
 
-    await app.tap(filled(forecast.mend, { pot: main, ...euros(40) }));
+    await app.tap(filled(payments.fillUp, { pot: main, ...euros(40) }));
     await see('pot-forecast', app.heading(headline.enough));
     expect(await anna.balances()).toMatchObject({ Bills: 1145_00 });
 

@@ -71,7 +71,7 @@ inEachLook(({ texts, main, see }) => {
     await app.row(every.month).click();
     await liveUntilNoonOf(bank, firstDay);
     await see('schedule-waiting', app.alert(filled(schedules.waiting.forMoney)));
-    await app.tap(filled(schedules.waiting.move, { pot: main }));
+    await app.tap(filled(payments.fillUp, { pot: main }));
     await expect.poll(() => anna.balances()).toEqual({ Main: 960_00, Bills: 0 });
     await expect(app.alert('')).toHaveCount(0);
     await see('schedule', app.button(control.skip));

@@ -5,7 +5,6 @@ import { useTranslation } from 'react-i18next';
 import { useAccount, useIsOffline, usePotOrMain, useToday } from '../../api/account.ts';
 import { useTransactions } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
-import { useSession } from '../../session/use-session.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Button, type ButtonProps } from '../../ui/button.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
@@ -13,9 +12,7 @@ import { Row } from '../../ui/row.tsx';
 import { Stack } from '../../ui/stack.tsx';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
-import { useAction } from '../../ui/use-action.ts';
-import { potToDrawOn } from '../payments/pot-to-draw-on.ts';
-import { sendMove } from '../payments/send-once.ts';
+import { useFillUp } from '../payments/use-fill-up.ts';
 import { useUnfreeze } from './use-unfreeze.ts';
 
 /** A declined payment with its cause. One of today also offers the tap that mends that cause. */
@@ -101,31 +98,9 @@ function Unfreeze({ cardId }: { cardId: string }): ReactNode {
 }
 
 function FillUp({ pot, amountCents }: { pot: Pot; amountCents: number }): ReactNode {
-  const { t } = useTranslation(['cards', 'topups']);
-  const { money } = useFormat();
-  const navigation = useNavigation();
-  const session = useSession();
-  const others = useAccount(({ pots }) => pots).filter((other) => other !== pot);
-  const source = potToDrawOn(others, amountCents);
+  const { button, error } = useFillUp(pot, amountCents);
 
-  const move = useAction({
-    mutationFn: (from: Pot) => sendMove(session, { from, to: pot, amountCents }),
-    onSuccess: (sent) => sent.unanswered && navigation.navigate('PaymentResult', sent),
-  });
-
-  if (!source)
-    return (
-      <RemedyButton label={t('topups:addMoney')} onPress={() => navigation.navigate('AddMoney')} />
-    );
-
-  return (
-    <RemedyButton
-      label={t('mend.move', { amount: money(amountCents), pot: source.name })}
-      onPress={() => move.mutate(source)}
-      isBusy={move.isPending || move.data?.transaction !== undefined}
-      error={move.error}
-    />
-  );
+  return <RemedyButton {...button} error={error} />;
 }
 
 function RemedyButton({ error, ...button }: ButtonProps & { error?: unknown }): ReactNode {

@@ -81,7 +81,7 @@ export const en = {
     amount_owed: 'You had an amount to repay',
     daily_limit_exceeded: 'This was over your daily limit',
   },
-  mend: { move: 'Move {{amount}} from {{pot}}', unfreeze: 'Unfreeze card' },
+  mend: { unfreeze: 'Unfreeze card' },
   debt: {
     title: 'You owe {{amount}}',
     text: 'A card payment cost more than its pot held.',
@@ -173,7 +173,7 @@ export const nl: Translation<typeof en> = {
     amount_owed: 'Je moest nog een bedrag aflossen',
     daily_limit_exceeded: 'Dit ging over je daglimiet',
   },
-  mend: { move: 'Haal {{amount}} uit {{pot}}', unfreeze: 'Pas weer aanzetten' },
+  mend: { unfreeze: 'Pas weer aanzetten' },
   debt: {
     title: 'Je moet nog {{amount}} betalen',
     text: 'Een pasbetaling was hoger dan het saldo van het potje.',

@@ -82,7 +82,6 @@ export const en = {
     now: 'It goes back unpaid today.',
     morning: 'It goes back unpaid early on {{date}}.',
   },
-  moveFrom: 'Move {{amount}} from {{pot}}',
   ended: {
     returned: 'This went back unpaid',
     refunded: 'You got this back',
@@ -212,7 +211,6 @@ export const nl: Translation<typeof en> = {
     now: 'De incasso gaat vandaag onbetaald terug.',
     morning: 'De incasso gaat op {{date}} ’s ochtends vroeg onbetaald terug.',
   },
-  moveFrom: 'Verplaats {{amount}} uit {{pot}}',
   ended: {
     returned: 'Dit is onbetaald teruggegaan',
     refunded: 'Je hebt dit teruggeboekt',

@@ -1,15 +1,19 @@
-import type { Collection, CollectionObstacle, Creditor } from '@pots/contract';
+import {
+  RETURN_TIME,
+  type Collection,
+  type CollectionObstacle,
+  type Creditor,
+} from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useAccount, useIsOffline, usePotOrMain, useToday } from '../../api/account.ts';
+import { useAccount, usePotOrMain, useToday } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Button } from '../../ui/button.tsx';
 import { Notice } from '../../ui/notice.tsx';
-import { potToDrawOn } from '../payments/pot-to-draw-on.ts';
+import { FillUpButton } from '../payments/fill-up-button.tsx';
 import { AllowButton, TooNewToAllow } from './allow-button.tsx';
 
-const RETURN_TIME = '21:00';
 /** These do not wait for the evening. */
 const RETURNED_AT_ONCE: CollectionObstacle[] = [
   'creditor_blocked',
@@ -77,7 +81,7 @@ export function useHoldUp(collection: Collection, creditor?: Creditor): HoldUp |
 
       return {
         notice: noticeOf(t('short', { pot: pot.name, amount: money(shortCents) })),
-        mend: <FillButton potId={pot.id} amountCents={shortCents} />,
+        mend: <FillUpButton key={shortCents} pot={pot} amountCents={shortCents} />,
       };
     case 'amount_owed':
       return {
@@ -87,27 +91,4 @@ export function useHoldUp(collection: Collection, creditor?: Creditor): HoldUp |
     default:
       return { notice: noticeOf() };
   }
-}
-
-function FillButton({ potId, amountCents }: { potId: string; amountCents: number }): ReactNode {
-  const { t } = useTranslation(['directDebits', 'topups']);
-  const { money } = useFormat();
-  const navigation = useNavigation();
-  const isOffline = useIsOffline();
-  const others = useAccount(({ pots }) => pots).filter(({ id }) => id !== potId);
-  const source = potToDrawOn(others, amountCents);
-
-  if (!source) {
-    return <Button label={t('topups:addMoney')} onPress={() => navigation.navigate('AddMoney')} />;
-  }
-
-  return (
-    <Button
-      label={t('moveFrom', { amount: money(amountCents), pot: source.name })}
-      onPress={() =>
-        navigation.navigate('Move', { fromPotId: source.id, toPotId: potId, amountCents })
-      }
-      isDisabled={isOffline}
-    />
-  );
 }

@@ -1,16 +1,12 @@
 import type { Forecast, Pot, PotForecast } from '@pots/contract';
-import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAccount, useIsOffline } from '../../api/account.ts';
-import { useFormat } from '../../i18n/format.ts';
-import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { Text } from '../../ui/text.tsx';
-import { useAction } from '../../ui/use-action.ts';
 import { potToDrawOn } from '../payments/pot-to-draw-on.ts';
-import { sendMove } from '../payments/send-once.ts';
+import { useFillUp } from '../payments/use-fill-up.ts';
 import { forecastOfPot } from './api.ts';
 
 interface Props {
@@ -21,58 +17,25 @@ interface Props {
 
 /** Moves what a pot lacks from one that will not miss it. */
 export function MendButton({ pot, forecast, ahead }: Props): ReactNode {
-  const { t } = useTranslation(['forecast', 'topups']);
-  const { roundMoney } = useFormat();
-  const navigation = useNavigation();
-  const session = useSession();
+  const { t } = useTranslation('forecast');
   const isOffline = useIsOffline();
-
-  const amountCents = ahead.mendCents;
   const others = useAccount(({ pots }) => pots).filter(({ id }) => id !== pot.id);
-  const source = potToDrawOn(
-    others.filter(({ id }) => canSpare(forecast, id, ahead)),
-    amountCents,
+  const { source, button, error } = useFillUp(pot, ahead.mendCents, ({ id }) =>
+    canSpare(forecast, id, ahead),
   );
-
-  const move = useAction({
-    mutationFn: (from: Pot) => sendMove(session, { from, to: pot, amountCents }),
-    onSuccess: (sent) => sent.unanswered && navigation.navigate('PaymentResult', sent),
-  });
-
-  if (!source) {
-    return (
-      <>
-        <ErrorNotice error={move.error} />
-        {potToDrawOn(others, amountCents) && (
-          <Text variant="caption" colour="muted">
-            {t('noneToSpare')}
-          </Text>
-        )}
-        <Button
-          look="soft"
-          isCompact
-          label={t('topups:addMoney')}
-          onPress={() => navigation.navigate('Topup', { potId: pot.id, amountCents })}
-          isDisabled={isOffline}
-        />
-      </>
-    );
-  }
 
   // Until the forecast has caught up with the balance, its amount may have been moved already.
   const isOutdated = ahead.balanceCents !== pot.balanceCents;
 
   return (
     <>
-      <ErrorNotice error={move.error} />
-      <Button
-        look="soft"
-        isCompact
-        label={t('mend', { amount: roundMoney(amountCents), pot: source.name })}
-        onPress={() => move.mutate(source)}
-        isBusy={move.isPending || move.data?.transaction !== undefined}
-        isDisabled={isOffline || isOutdated}
-      />
+      <ErrorNotice error={error} />
+      {!source && potToDrawOn(others, ahead.mendCents) && (
+        <Text variant="caption" colour="muted">
+          {t('noneToSpare')}
+        </Text>
+      )}
+      <Button {...button} look="soft" isCompact isDisabled={isOffline || isOutdated} />
     </>
   );
 }

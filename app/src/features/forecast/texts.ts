@@ -18,7 +18,6 @@ export const en = {
   },
   chart:
     'Forecast: {{now}} now, at its lowest {{lowest}} on {{lowestDate}}, and {{last}} on {{lastDate}}.',
-  mend: 'Move {{amount}} from {{pot}}',
   noneToSpare: 'Your other pots need their money too.',
   notice: {
     short: '{{pot}} will be {{amount}} short',
@@ -74,7 +73,6 @@ export const nl: Translation<typeof en> = {
   },
   chart:
     'Verwachting: nu {{now}}, op zijn laagst {{lowest}} op {{lowestDate}}, en {{last}} op {{lastDate}}.',
-  mend: 'Verplaats {{amount}} uit {{pot}}',
   noneToSpare: 'Je andere potjes hebben hun geld zelf nodig.',
   notice: {
     short: '{{pot}} komt {{amount}} tekort',

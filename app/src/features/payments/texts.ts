@@ -2,6 +2,7 @@ import type { Translation } from '../../i18n/translation.ts';
 
 export const en = {
   transfer: { title: 'Transfer', text: 'To any IBAN in Europe’s SEPA area' },
+  fillUp: 'Move {{amount}} from {{pot}}',
   shortcuts: 'With less typing',
   invoice: { title: 'Scan an invoice', text: 'Its QR code fills everything in' },
   yourMoney: 'Your own money',
@@ -49,6 +50,7 @@ export const en = {
 
 export const nl: Translation<typeof en> = {
   transfer: { title: 'Overboeken', text: 'Naar elk IBAN in het Europese SEPA-gebied' },
+  fillUp: 'Verplaats {{amount}} uit {{pot}}',
   shortcuts: 'Sneller betalen',
   invoice: { title: 'Factuur scannen', text: 'De QR-code vult alles in' },
   yourMoney: 'Je eigen geld',

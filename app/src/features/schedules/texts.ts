@@ -89,7 +89,6 @@ export const en = {
     forMoney:
       'The payment of {{date}} goes as soon as the money is there. After {{lastTry}} it is skipped.',
     mended: 'The money is there, so it goes in a moment',
-    move: 'Move {{amount}} from {{pot}}',
   },
   paused: {
     title: 'Paused',
@@ -212,7 +211,6 @@ export const nl: Translation<typeof en> = {
     forMoney:
       'De betaling van {{date}} gaat zodra het geld er is. Na {{lastTry}} slaan we die over.',
     mended: 'Het geld is er, dus het gaat zo',
-    move: 'Haal {{amount}} uit {{pot}}',
   },
   paused: {
     title: 'Gepauzeerd',

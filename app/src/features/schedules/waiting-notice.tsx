@@ -1,16 +1,11 @@
-import type { Day, Pot, Schedule } from '@pots/contract';
-import { useNavigation } from '@react-navigation/native';
+import type { Day, Schedule } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useAccount, useIsOffline, usePotOrMain, useToday } from '../../api/account.ts';
+import { usePotOrMain, useToday } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
-import { useSession } from '../../session/use-session.ts';
-import { Button } from '../../ui/button.tsx';
-import { ErrorNotice, Notice } from '../../ui/notice.tsx';
-import { useAction } from '../../ui/use-action.ts';
+import { Notice } from '../../ui/notice.tsx';
+import { FillUpButton } from '../payments/fill-up-button.tsx';
 import { ObstacleNotice } from '../payments/obstacle-notice.tsx';
-import { potToDrawOn } from '../payments/pot-to-draw-on.ts';
-import { sendMove } from '../payments/send-once.ts';
 import { lastTryOf } from './timing.ts';
 
 /** Why a payment waits, until when, and what mends it. Nothing if it does not wait. */
@@ -55,52 +50,7 @@ function Waiting({ schedule: { potId, toPotId, amountCents }, day, obstacle }: P
         title={t('payments:obstacle.short', { pot: pot.name, amount: money(shortCents) })}
         text={t('waiting.forMoney', dates)}
       />
-      <FillUp key={shortCents} pot={pot} amountCents={shortCents} exceptPotId={toPotId} />
-    </>
-  );
-}
-
-interface FillUpProps {
-  pot: Pot;
-  amountCents: number;
-  /** A move gains nothing by drawing on the pot that it is for. */
-  exceptPotId: string | null;
-}
-
-function FillUp({ pot, amountCents, exceptPotId }: FillUpProps): ReactNode {
-  const { t } = useTranslation(['schedules', 'topups']);
-  const { money } = useFormat();
-  const navigation = useNavigation();
-  const session = useSession();
-  const isOffline = useIsOffline();
-
-  const pots = useAccount((account) => account.pots);
-  const others = pots.filter(({ id }) => id !== pot.id && id !== exceptPotId);
-  const source = potToDrawOn(others, amountCents);
-
-  const move = useAction({
-    mutationFn: (from: Pot) => sendMove(session, { from, to: pot, amountCents }),
-    onSuccess: (sent) => sent.unanswered && navigation.navigate('PaymentResult', sent),
-  });
-
-  if (!source) {
-    const addMoney = (): void => navigation.navigate('AddMoney');
-
-    return (
-      <Button icon="add" label={t('topups:addMoney')} onPress={addMoney} isDisabled={isOffline} />
-    );
-  }
-
-  return (
-    <>
-      <ErrorNotice error={move.error} />
-      <Button
-        icon="move"
-        label={t('waiting.move', { amount: money(amountCents), pot: source.name })}
-        onPress={() => move.mutate(source)}
-        isDisabled={isOffline}
-        isBusy={move.isPending || move.data?.transaction !== undefined}
-      />
+      <FillUpButton key={shortCents} pot={pot} amountCents={shortCents} exceptPotId={toPotId} />
     </>
   );
 }
