@@ -105,6 +105,7 @@ export { traceOf, type CrashReport } from './crashes/report.ts';
 export type { DailyLimit, NewPhoneLimit } from './daily-limit/endpoints.ts';
 export {
   creditorObstacleTo,
+  RETURN_TIME,
   type Collection,
   type CollectionObstacle,
   type CollectionState,

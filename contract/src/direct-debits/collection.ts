@@ -3,6 +3,9 @@ import { daySchema } from '../day.ts';
 import { cents, id } from '../fields.ts';
 import { paymentObstacles } from '../schedules/schedule.ts';
 
+/** What still cannot be paid by then on its day, in Amsterdam, goes back. */
+export const RETURN_TIME = '21:00';
+
 /** A business that collects from the account, and what the customer has decided about it. */
 export const creditorSchema = z.object({
   creditorId: z.string(),

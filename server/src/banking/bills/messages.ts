@@ -1,4 +1,4 @@
-import type { Subject } from '@pots/contract';
+import { RETURN_TIME, type Subject } from '@pots/contract';
 import { sql } from 'kysely';
 import type { Action, MessageType } from '../../bank/messages/message-type.ts';
 import type { Commit } from '../../ledger/operation.ts';
@@ -110,12 +110,12 @@ const waiting: MessageType<Hindered, { potId: string; shortCents: number }> = {
   discreetTitle: { en: 'A payment could not be made yet', nl: 'Een betaling is nog niet gelukt' },
   en: (bill, say) => [
     `${what.en(bill, say)} could not be ${done.en(bill)} yet`,
-    `${why.en(bill, say)} We keep trying until ${bill.lastDay === bill.day ? '21:00 on' : 'the end of'} ${say.day(bill.lastDay)}.`,
+    `${why.en(bill, say)} We keep trying until ${bill.lastDay === bill.day ? `${RETURN_TIME} on` : 'the end of'} ${say.day(bill.lastDay)}.`,
     'Open the Pots app to see it.',
   ],
   nl: (bill, say) => [
     `${what.nl(bill, say)} is nog niet ${done.nl(bill)}`,
-    `${why.nl(bill, say)} We blijven het proberen tot ${bill.lastDay === bill.day ? '21:00 op' : 'en met'} ${say.day(bill.lastDay)}.`,
+    `${why.nl(bill, say)} We blijven het proberen tot ${bill.lastDay === bill.day ? `${RETURN_TIME} op` : 'en met'} ${say.day(bill.lastDay)}.`,
     'Open de Pots-app om het te bekijken.',
   ],
   opens: ({ subject }) => subject,

@@ -41,6 +41,8 @@ export async function readDirectDebits(
     .select('requiresCreditorApproval')
     .where('id', '=', accountId)
     .executeTakeFirstOrThrow();
+  // Before the creditors, so that none of these lacks its own.
+  const collections = await collectionsWhere(db, accountId, sql`state = 'announced'`);
   const pots = await livePots(db, clock, accountId);
   const creditors = await db
     .selectFrom('creditors')
@@ -57,7 +59,7 @@ export async function readDirectDebits(
       ...creditor,
       potId: (tryFindPot(pots, potId ?? undefined) ?? findPot(pots)).id,
     })),
-    collections: await collectionsWhere(db, accountId, sql`state = 'announced'`),
+    collections,
   };
 }
 

@@ -1,4 +1,4 @@
-import { creditorObstacleTo, type CollectionObstacle } from '@pots/contract';
+import { creditorObstacleTo, RETURN_TIME, type CollectionObstacle } from '@pots/contract';
 import { potOrMain } from '../../../ledger/account.ts';
 import type { DecisionContext, Effect } from '../../../ledger/operation.ts';
 import { billEffects, nextTry, type Bill } from '../../../payments/bills.ts';
@@ -29,9 +29,6 @@ import {
 import { readCreditor, saveCreditor, type StoredCreditor } from './creditor.ts';
 import { report, sendBack } from './report.ts';
 import { cancel } from './undo.ts';
-
-/** What still cannot be paid by then on its day goes back. */
-const RETURN_TIME = '21:00';
 
 /** Waiting would not help these. */
 const FINAL: CollectionObstacle[] = ['account_blocked', 'account_closed', 'creditor_blocked'];

@@ -29,7 +29,7 @@ export const bills = `
     description text not null,
     reference text
   );
-  create index live_schedules on schedules (account_id) where state in ('active', 'paused');
+  create index on schedules (account_id, state);
 
   create table creditors (
     account_id uuid not null references accounts,
