@@ -15,6 +15,7 @@ export async function checkAccount({ phone, account }: Customer): Promise<void> 
     {
       today: shown.today,
       state: shown.state,
+      launched: new Set(shown.launched),
       pots: shown.pots.map((pot) => ({ ...factsOf(pot), lock: pot.lock })),
       totalCents: shown.totalCents,
       owedCents: shown.owedCents,
@@ -28,6 +29,7 @@ export async function checkAccount({ phone, account }: Customer): Promise<void> 
     {
       today: calendar.today,
       state: account.state,
+      launched: calendar.launched,
       pots: account.pots.map((pot) => ({ ...factsOf(pot), lock: lockOf(pot) })),
       totalCents: account.totalCents,
       owedCents: account.owedCents,
@@ -43,10 +45,16 @@ export async function checkAccount({ phone, account }: Customer): Promise<void> 
 }
 
 export async function checkLooseEnds({ phone, account }: Customer): Promise<void> {
-  const { interest, owedCents, totalCents, unfinished } = account;
+  const { interest, owedCents, totalCents, unfinished, bills, directDebits } = account;
   const { unpaidInterestCents, ...shown } = await phone.ask('looseEnds', {});
 
-  assert.deepEqual(shown, { owedCents, balanceCents: totalCents, pendingPayments: unfinished });
+  assert.deepEqual(shown, {
+    owedCents,
+    balanceCents: totalCents,
+    pendingPayments: unfinished,
+    schedules: bills.liveSchedules.length,
+    announcedCollections: directDebits.announced.length,
+  });
   if (interest.isUpToDate) assert.equal(unpaidInterestCents, interest.unpaidCents);
 }
 

@@ -39,4 +39,5 @@ export function judgeReply<Name extends EndpointName>(
 
   expectOutcome(customer, request, { predicted, actual: outcome });
   if (predicted === 'done') request.apply?.(answer);
+  customer.account.endStep();
 }

@@ -8,12 +8,12 @@ import type { Stage } from './stage.ts';
 /** Once all is at rest, the books must agree with themselves, the providers and the model. */
 export async function checkBooks(stage: Stage, customers: Customer[]): Promise<void> {
   const { db } = stage.bank;
-  const { clearing, ideal, idealScheme, cardProcessor } = stage.providers;
+  const { clearing, collector, ideal, idealScheme, cardProcessor } = stage.providers;
   const sum = (centsOf: (account: Account) => number): number =>
     customers.reduce((total, { account }) => total + centsOf(account), 0);
 
   const predicted = {
-    clearing: clearing.receivedCents,
+    clearing: clearing.receivedCents + collector.receivedCents,
     ideal: ideal.receivedCents + idealScheme.receivedCents,
     card: cardProcessor.receivedCents,
     pot: sum(({ totalCents }) => totalCents),

@@ -2,6 +2,15 @@ import type { Customer } from './customer.ts';
 import type { Card } from './model/account.ts';
 import { daysAfter } from './model/calendar.ts';
 import type { Pot } from './model/pot.ts';
+import type { Schedule } from './model/schedule.ts';
+
+// The last is the first again, under another business code.
+const CREDITOR_IDS = [
+  'NL69ZZZ123456780000',
+  'NL39ZZZ302317620000',
+  'DE98ZZZ09999999999',
+  'NL69001123456780000',
+];
 
 /** Mostly a pot of their own. So every action that picks one also meets ids that it must refuse. */
 export function pickPot(customer: Customer, weightOf?: (pot: Pot) => number): Pot {
@@ -45,6 +54,35 @@ export function pickPots(customer: Customer, weightOf?: (pot: Pot) => number): P
 /** Close together, so that the last days of links and locks meet. Some are too early. */
 export function pickDay({ account, random }: Customer): string {
   return daysAfter(account.calendar.today, random.pick([-1, 0, 1, 1, 2, 2, 3, 6, 12, 30]));
+}
+
+export function pickBillDay({ account, random }: Customer): string {
+  return daysAfter(account.calendar.today, random.pick([-1, 0, 0, 0, 0, 1, 1, 1, 2, 3, 6]));
+}
+
+/** More often than a payment, it is a little more than its pot holds. */
+export function pickBillAmount(customer: Customer, pot: Pot, mostCents: number): number {
+  const tooMuchCents = pot.balanceCents + Math.ceil(pickUsualAmount(customer) / 2);
+
+  return tooMuchCents <= mostCents && customer.random.chance(0.35)
+    ? tooMuchCents
+    : pickAmount(customer, pot, [mostCents]);
+}
+
+/** For a customer who has had one. Mostly one that has not ended. */
+export function pickSchedule(
+  { account, random }: Customer,
+  usualState: Schedule['state'] = 'active',
+): Schedule {
+  return random.pick(account.bills.schedules, ({ state, isLive }) => {
+    if (state === usualState) return 60;
+
+    return isLive ? 15 : 1;
+  });
+}
+
+export function pickCreditorId({ random }: Customer): string {
+  return random.pick(CREDITOR_IDS);
 }
 
 /** For a customer who has a card. */

@@ -1,7 +1,9 @@
+import type { Message, MessageKind } from '@pots/contract';
 import type { TestCustomer } from '../../harness/test-customer.ts';
 import { Account, type Card } from './model/account.ts';
 import type { Pot } from './model/pot.ts';
 import type { KeyedAttempt } from './money-requests.ts';
+import type { Claim } from './outside/collector.ts';
 import type { MerchantRequest } from './outside/scheme.ts';
 import type { PastPayment } from './past-payments.ts';
 import { Phone } from './phone.ts';
@@ -10,6 +12,7 @@ import type { Stage } from './stage.ts';
 import { Timeline } from './timeline.ts';
 
 const DIARY_LINES = 40;
+const START_OF_UUID = /\w{8}(?:-\w{4}){3}-\w{6}/gu;
 
 // From someone who earns less than a cent a month to someone beyond the cap on interest.
 const USUAL_CENTS = [5_00, 300_00, 3_000_00, 30_000_00, 400_000_00];
@@ -42,6 +45,10 @@ export interface Customer {
   /** A sample of their money requests, old and new. */
   readonly earlierRequests: KeyedAttempt[];
   pastPayments: readonly PastPayment[];
+  /** All that creditors have asked of them. */
+  readonly claims: Claim[];
+  /** Those in their inbox that have been checked, oldest first. */
+  readonly messages: Message[];
   deletedPot?: Pot;
   /** They have begun to close their account. */
   isLeaving: boolean;
@@ -58,6 +65,9 @@ export async function enrol(stage: Stage, seed: number, number: number): Promise
   const { accountId, iban } = await person.overview();
   const main = await person.mainPot();
 
+  await person.api.registerDevice({ token: accountId, platform: number % 2 ? 'ios' : 'android' });
+  await person.api.setPushChoices({ mutedTopics: [], showsAmounts: true });
+
   return {
     number,
     accountId,
@@ -72,6 +82,8 @@ export async function enrol(stage: Stage, seed: number, number: number): Promise
     keysUsed: 0,
     earlierRequests: [],
     pastPayments: [],
+    claims: [],
+    messages: [],
     isLeaving: false,
     wasReopened: false,
     own: {},
@@ -88,6 +100,28 @@ export function introduce(customer: Customer, neighbour: Customer): void {
     card: card && { ...card },
     customer: neighbour,
   };
+}
+
+/** Of several failures it reports the first customer's. */
+export async function sideBySide(
+  customers: Customer[],
+  live: (customer: Customer) => Promise<void>,
+): Promise<void> {
+  const failures = await Promise.all(
+    customers.map((customer) =>
+      live(customer).catch((cause: unknown) => {
+        const story = [`Customer ${customer.number} went wrong after:`, ...customer.diary];
+        return new Error(story.join('\n  ').replace(START_OF_UUID, '…'), { cause });
+      }),
+    ),
+  );
+
+  const failure = failures.find((one) => one !== undefined);
+  if (failure) throw failure;
+}
+
+export function tellEveryone(customers: Customer[], kind: MessageKind): void {
+  for (const { account } of customers) if (account.state !== 'closed') account.inbox.tell(kind);
 }
 
 /** Notes how a request ended, and fails unless the model predicted that. */

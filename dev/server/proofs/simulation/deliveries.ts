@@ -32,6 +32,7 @@ export async function deliverTransfers({ bank, deliveries, tally }: Stage): Prom
       tally.events.add('income from a customer');
     }
     account.receiveTransfer(payment.cents, payer.iban);
+    account.endStep();
     payer.account.endPayment(payment, 'booked');
   }
 }

@@ -7,7 +7,13 @@ import { outcomeOf } from './model/outcome.ts';
 import type { Reply } from './wire.ts';
 
 type MoneyEndpoint =
-  'move' | 'transfer' | 'payIdealRequest' | 'repay' | 'createTopup' | 'changePayingPot';
+  | 'move'
+  | 'transfer'
+  | 'payIdealRequest'
+  | 'repay'
+  | 'createTopup'
+  | 'changePayingPot'
+  | 'refundDirectDebit';
 type MoneyReply = Reply<Output<MoneyEndpoint>>;
 
 export type MoneyAttempt = { [Name in MoneyEndpoint]: Attempt<Name> }[MoneyEndpoint];
@@ -58,6 +64,7 @@ export function judge(customer: Customer, keyed: KeyedAttempt, reply: MoneyReply
   const { answer } = reply;
   const madeId = 'transaction' in answer ? answer.transaction.id : answer.id;
   key.result ??= { request, outcome: predicted, madeId, payment: attempt.apply?.(answer) };
+  customer.account.endStep();
 
   if ('transaction' in answer) checkTransaction(key, answer.transaction);
   else assert.equal(madeId, key.result.madeId, 'One key has made two top-ups');

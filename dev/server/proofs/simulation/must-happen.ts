@@ -1,3 +1,4 @@
+import type { MessageKind } from '@pots/contract';
 import { actions } from './actions/all.ts';
 import { faults, type Tally } from './tally.ts';
 
@@ -20,7 +21,38 @@ const messages = [
   'card expiry',
   'card refund',
   'card refund of no payment',
+  'collection announced',
+  'collection cancelled',
+  'collection reversed',
 ];
+
+const told: MessageKind[] = [
+  'money_in',
+  'topup_arrived',
+  'card_refund',
+  'reservation_released',
+  'interest_paid',
+  'goal_reached',
+  'payment_failed',
+  'payment_returned',
+  'card_declined',
+  'debt',
+  'shortfall',
+  'bill_waiting',
+  'bill_paid_late',
+  'bill_paid_by_hand',
+  'bill_unpaid',
+  'collection_announced',
+  'collection_held',
+  'collection_cancelled',
+  'collection_reversed',
+  'account_reopened',
+  'limit_raised',
+  'rate_changed',
+  'launched',
+];
+
+const heardByClearing = ['paid', 'AC04', 'AC06', 'AG01', 'AM04', 'MD06', 'MS02', 'SL01'];
 
 const events = [
   'month ended',
@@ -81,6 +113,27 @@ const events = [
   'settlement drew on a locked pot',
   'target date set',
   'pot put before Main',
+
+  'scheduled transfer made',
+  'scheduled move made',
+  'schedule waits: insufficient_funds',
+  'schedule waits: daily_limit_exceeded',
+  'scheduled payment given up on',
+  'missed day paid after downtime',
+  'the 31st again after a shorter month',
+  'pot of a scheduled move deleted',
+
+  'collection withdrawn ahead of its announcement',
+  'collection clearly higher than the last',
+  'collection paid after waiting',
+  'collection paid beyond the customer’s own limit',
+  'collection sent back: creditor_blocked',
+  'collection sent back: awaits_approval',
+  'collection sent back: over_maximum',
+  ...heardByClearing.map((word) => `clearing hears ${word}`),
+
+  ...told.map((kind) => `told: ${kind}`),
+  'push sent again',
 ];
 
 const outcomes = [
@@ -123,6 +176,18 @@ const outcomes = [
   'card increment: pot_locked',
   'updatePot: target_missing',
   'updatePot: date_too_early',
+
+  'scheduleTransfer: not_launched',
+  'scheduleTransfer: date_too_early',
+  'changeScheduledTransfer: done',
+  'changeScheduledMove: done',
+  'resumeScheduledTransfer: done',
+  'skipSchedule: not_the_next_payment',
+  'refuseCollection: collection_paid',
+  'refundDirectDebit: not_refundable',
+  'deletePot: pot_pays_bills',
+  'lockPot: pot_pays_bills',
+  'closeAccount: bills_scheduled',
 ];
 
 /** The actions, faults and kinds of message that a run never had. */

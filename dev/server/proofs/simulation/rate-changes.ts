@@ -1,4 +1,4 @@
-import type { Customer } from './customer.ts';
+import { tellEveryone, type Customer } from './customer.ts';
 import { daysAfter } from './model/calendar.ts';
 import type { Random } from './random.ts';
 import type { Stage } from './stage.ts';
@@ -9,16 +9,23 @@ const MISTAKE_CHANCE = 0.3;
 const HIGHEST_MILLI_PERCENT = 9000;
 
 /** Now and then an operator announces a rate, or replaces or withdraws one that has not accrued. */
-export async function maybeChangeRates(witness: Customer, random: Random): Promise<void> {
+export async function maybeChangeRates(customers: Customer[], random: Random): Promise<void> {
+  const witness = random.pick(customers);
   const { rates, today } = witness.stage.calendar;
   const announced = rates.keys().find((day) => day >= today);
 
-  if (announced && random.chance(WITHDRAWAL_CHANCE)) await withdrawRate(witness, announced);
+  if (announced && random.chance(WITHDRAWAL_CHANCE)) {
+    await withdrawRate(witness, announced);
+    tellEveryone(customers, 'rate_changed');
+  }
   if (!random.chance(NEW_RATE_CHANCE)) return;
 
   const firstDay = daysAfter(today, random.pick([0, 1, 15, 40]));
-  await scheduleRate(witness.stage, firstDay, random);
-  if (random.chance(MISTAKE_CHANCE)) await scheduleRate(witness.stage, firstDay, random);
+
+  for (let left = random.chance(MISTAKE_CHANCE) ? 2 : 1; left > 0; left -= 1) {
+    await scheduleRate(witness.stage, firstDay, random);
+    tellEveryone(customers, 'rate_changed');
+  }
 }
 
 async function scheduleRate(stage: Stage, firstDay: string, random: Random): Promise<void> {

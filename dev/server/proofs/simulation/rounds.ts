@@ -1,19 +1,29 @@
 import { checkAccount } from './account-checks.ts';
 import { actions } from './actions/all.ts';
+import { endOfAllBills } from './actions/bills.ts';
 import { isWaitingToClose, leave } from './actions/closing.ts';
-import { introduce, type Customer } from './customer.ts';
+import { attempt } from './attempt.ts';
+import { doBackgroundWork, sendLastMail, sendPushes } from './background-work.ts';
+import { checkBills } from './bill-checks.ts';
+import { runBills } from './bill-runs.ts';
+import { introduce, sideBySide, type Customer } from './customer.ts';
 import { prepareForDeliveries } from './deliveries.ts';
+import { checkInbox } from './inbox-checks.ts';
+import { maybeLaunch } from './launches.ts';
 import { DAY_MS } from './model/calendar.ts';
 import type { Random } from './random.ts';
 import { maybeChangeRates } from './rate-changes.ts';
 import type { Stage } from './stage.ts';
-import { doBackgroundWork, moveClocks, pickNextInstant } from './time.ts';
+import { moveClocks, pickNextInstant } from './time.ts';
 
 const TURNS_PER_ROUND = 15;
 const OUTAGE_CHANCE = 0.12;
+/** Of push and mail, for which no payment may wait. */
+const NEWS_OUTAGE_CHANCE = 0.3;
 const DOWNTIME_CHANCE = 0.25;
+/** They then run after the next turns, together with what those have made due today. */
+const LATE_BILLS_CHANCE = 0.4;
 const MOST_QUIET_ROUNDS = 30;
-const START_OF_UUID = /\w{8}(?:-\w{4}){3}-\w{6}/gu;
 
 /**
  * All customers take their turns side by side while the clock stands still. Then time passes and
@@ -27,9 +37,13 @@ export async function playRound(
   const { calendar, providers, tally } = stage;
 
   for (const provider of Object.values(providers)) {
-    provider.isDown = random.chance(OUTAGE_CHANCE);
+    provider.isDown = random.chance(
+      provider === providers.push ? NEWS_OUTAGE_CHANCE : OUTAGE_CHANCE,
+    );
     if (provider.isDown) tally.faults.add('provider down');
   }
+  if (providers.push.isDown) tally.faults.add('push service down');
+
   for (const customer of customers) {
     introduce(
       customer,
@@ -37,19 +51,33 @@ export async function playRound(
     );
   }
 
-  await sideBySide(customers, takeTurns);
+  await withChecks(customers, takeTurns);
+  await runBills(stage, customers);
   await Promise.all(customers.map(prepareForDeliveries));
-  await maybeChangeRates(random.pick(customers), random);
+  await maybeChangeRates(customers, random);
+  await maybeLaunch(stage, customers, random);
+  await sendPushes(stage);
 
   moveClocks(stage, customers, pickNextInstant(calendar, random));
-  if (random.chance(DOWNTIME_CHANCE)) tally.faults.add('no background work');
-  else await doBackgroundWork(stage, customers);
+  if (random.chance(DOWNTIME_CHANCE)) return tally.faults.add('no background work');
+
+  const isMailDown = random.chance(NEWS_OUTAGE_CHANCE);
+  if (isMailDown) tally.faults.add('mail server down');
+  await doBackgroundWork(stage, customers, {
+    isMailDown,
+    areBillsLate: random.chance(LATE_BILLS_CHANCE),
+  });
 }
 
 /** Nobody starts anything new, and the bank must bring all that is under way to an end. */
 export async function comeToRest(stage: Stage, customers: Customer[]): Promise<void> {
   const providers = Object.entries(stage.providers);
   for (const [, provider] of providers) provider.isDown = false;
+
+  await withChecks(customers, async (customer) => {
+    await attempt(customer, endOfAllBills(customer));
+    await prepareForDeliveries(customer);
+  });
 
   const whoIsWaiting = (): string[] => [
     ...providers.filter(([, { awaitedCalls }]) => awaitedCalls > 0).map(([name]) => name),
@@ -62,10 +90,12 @@ export async function comeToRest(stage: Stage, customers: Customer[]): Promise<v
     moveClocks(stage, customers, stage.calendar.nowMs + 4 * DAY_MS);
     await doBackgroundWork(stage, customers);
 
-    await sideBySide(customers, async ({ timeline }) => {
-      while (!timeline.isEmpty) await timeline.passTurn();
+    await withChecks(customers, async (customer) => {
+      while (!customer.timeline.isEmpty) await customer.timeline.passTurn();
+      await prepareForDeliveries(customer);
     });
-    if (whoIsWaiting().length === 0) return;
+    await sendPushes(stage);
+    if (whoIsWaiting().length === 0) return sendLastMail(stage);
   }
 
   throw new Error(`The bank leaves these waiting: ${whoIsWaiting().join(', ')}`);
@@ -91,26 +121,15 @@ async function act(customer: Customer): Promise<void> {
   stage.tally.actions.add(action.name);
 }
 
-/** Checks each account before and after. Of several failures it reports the first customer's. */
-async function sideBySide(
+/** Checks each account before and after. */
+function withChecks(
   customers: Customer[],
   live: (customer: Customer) => Promise<void>,
 ): Promise<void> {
-  const failures = await Promise.all(
-    customers.map(async (customer) => {
-      try {
-        await customer.phone.refreshTokens();
-        await checkAccount(customer);
-        await live(customer);
-        await checkAccount(customer);
-        return undefined;
-      } catch (cause) {
-        const story = [`Customer ${customer.number} went wrong after:`, ...customer.diary];
-        return new Error(story.join('\n  ').replace(START_OF_UUID, '…'), { cause });
-      }
-    }),
-  );
-
-  const failure = failures.find((one) => one !== undefined);
-  if (failure) throw failure;
+  return sideBySide(customers, async (customer) => {
+    await customer.phone.refreshTokens();
+    await Promise.all([checkAccount(customer), checkBills(customer), checkInbox(customer)]);
+    await live(customer);
+    await checkAccount(customer);
+  });
 }

@@ -1,7 +1,9 @@
 import { hash } from 'node:crypto';
 import { MINUTE_MS } from '@pots/server/platform/clock.ts';
 import { checkBooks } from './book-checks.ts';
-import { enrol, type Customer } from './customer.ts';
+import { enrol, sideBySide, type Customer } from './customer.ts';
+import { checkWholeInbox } from './inbox-checks.ts';
+import { checkPushes } from './push-checks.ts';
 import { Random } from './random.ts';
 import { comeToRest, playRound } from './rounds.ts';
 import { setStage, type Stage } from './stage.ts';
@@ -57,6 +59,8 @@ export async function simulate(
 
     await comeToRest(stage, customers);
     await checkBooks(stage, customers);
+    await sideBySide(customers, checkWholeInbox);
+    checkPushes(stage, customers);
 
     return { tally, digest: digestOf(customers) };
   } catch (cause) {

@@ -5,6 +5,8 @@ import { Calendar } from './model/calendar.ts';
 import { CardIssuer } from './outside/card-issuer.ts';
 import { Checkout } from './outside/checkout.ts';
 import { ClearingHouse } from './outside/clearing-house.ts';
+import { Collector } from './outside/collector.ts';
+import { PushGateway } from './outside/push-gateway.ts';
 import { Scheme } from './outside/scheme.ts';
 import { Tally } from './tally.ts';
 import { Wire } from './wire.ts';
@@ -20,11 +22,14 @@ export interface Stage extends AsyncDisposable {
   tally: Tally;
   providers: {
     clearing: ClearingHouse;
+    collector: Collector;
     ideal: Checkout;
     idealScheme: Scheme;
     cardProcessor: CardIssuer;
+    push: PushGateway;
   };
   deliveries: Delivery[];
+  billsRanMs: number;
   /** The same one while the clock stands still, because signing in is slow and rationed. */
   operatorOnDuty(): Promise<TestOperator>;
 }
@@ -32,14 +37,20 @@ export interface Stage extends AsyncDisposable {
 export async function setStage(): Promise<Stage> {
   const calendar = new Calendar(START);
   const tally = new Tally();
+  const collector = new Collector(tally);
+  const push = new PushGateway(tally);
   const providers = {
-    clearing: new ClearingHouse(tally),
+    clearing: new ClearingHouse(tally, collector),
     ideal: new Checkout(tally, calendar),
     idealScheme: new Scheme(tally),
     cardProcessor: new CardIssuer(tally),
   };
 
-  const bank = await startTestBank({ now: START, replace: { providers } });
+  const replace = { providers, push: { ios: push, android: push } };
+  const bank = await startTestBank({ now: START, replace });
+  await bank.launch('notifications');
+  calendar.launched.add('notifications');
+
   const wire = new Wire(bank.url);
   let shift: { atMs: number; operator: Promise<TestOperator> } | undefined;
 
@@ -48,8 +59,9 @@ export async function setStage(): Promise<Stage> {
     wire,
     calendar,
     tally,
-    providers,
+    providers: { ...providers, collector, push },
     deliveries: [],
+    billsRanMs: -Infinity,
 
     operatorOnDuty() {
       if (shift?.atMs !== calendar.nowMs) {

@@ -7,6 +7,8 @@ export const faults = [
   'callback before its call returns',
   "provider's answer lost",
   'provider down',
+  'push service down',
+  'mail server down',
   'no background work',
   'copies of a request at once',
   'connection cut',

@@ -1,7 +1,14 @@
-import assert from 'node:assert/strict';
 import type { Customer } from './customer.ts';
-import { deliverTransfers } from './deliveries.ts';
-import { DAY_MS, daysAfter, HOUR_MS, startOf, type Calendar } from './model/calendar.ts';
+import {
+  DAY_MS,
+  daysAfter,
+  EVENING_HOUR,
+  HOUR_MS,
+  MORNING_HOUR,
+  startOf,
+  timeOn,
+  type Calendar,
+} from './model/calendar.ts';
 import { RAISE_WAIT_MS } from './model/daily-limit.ts';
 import { INTEREST_CAP_CENTS } from './model/interest.ts';
 import { EARLY_OPENING_WAIT_MS } from './model/pot.ts';
@@ -11,6 +18,8 @@ import type { Stage } from './stage.ts';
 export function pickNextInstant({ nowMs, today }: Calendar, random: Random): number {
   const midnightMs = startOf(daysAfter(today, 1));
   const waitEndsMs = nowMs + random.pick([RAISE_WAIT_MS, EARLY_OPENING_WAIT_MS]);
+  const next = (hour: number): number =>
+    timeOn(timeOn(today, hour) > nowMs + 1 ? today : daysAfter(today, 1), hour);
 
   const instants = {
     withinTheHour: nowMs + random.between(1, HOUR_MS),
@@ -19,6 +28,8 @@ export function pickNextInstant({ nowMs, today }: Calendar, random: Random): num
     midnight: midnightMs,
     lastMomentOfAWait: waitEndsMs - 1,
     endOfAWait: waitEndsMs,
+    morning: next(MORNING_HOUR) - random.pick([0, 0, 0, 1]),
+    evening: next(EVENING_HOUR) - random.pick([0, 1]),
     daysLater: nowMs + random.between(DAY_MS, 10 * DAY_MS),
   };
 
@@ -30,6 +41,8 @@ export function pickNextInstant({ nowMs, today }: Calendar, random: Random): num
       midnight: 1,
       lastMomentOfAWait: 1,
       endOfAWait: 1,
+      morning: 2,
+      evening: 1,
       daysLater: 4,
     })
   ];
@@ -61,18 +74,4 @@ export function moveClocks(stage: Stage, customers: Customer[], instantMs: numbe
       }
     }
   }
-}
-
-export async function doBackgroundWork(stage: Stage, customers: Customer[]): Promise<void> {
-  await deliverTransfers(stage);
-  await stage.bank.finishDueWork();
-  for (const { account } of customers) account.doBackgroundWork();
-
-  for (const provider of Object.values(stage.providers)) {
-    assert.deepEqual(provider.complaints, []);
-    provider.forgetWhatIsOver();
-  }
-
-  // Nobody reads it, and it would grow with the run.
-  stage.bank.mailbox.all.length = 0;
 }

@@ -1,4 +1,5 @@
 import type { Action } from '../attempt.ts';
+import { fundWaitingBill, moveBills, stopBills } from './bills.ts';
 import { blockAccount } from './block-account.ts';
 import {
   activateCard,
@@ -10,6 +11,19 @@ import {
   unfreezeCard,
 } from './card.ts';
 import { beReopened, closeUnprepared, leave, takeInterestNow, takeLateMoney } from './closing.ts';
+import {
+  beCollectedFrom,
+  haveCollectionWithdrawn,
+  refundCollection,
+  refuseCollection,
+} from './collections.ts';
+import {
+  allowCreditor,
+  blockCreditor,
+  chooseApproval,
+  chooseCreditorPot,
+  lowerMaximum,
+} from './creditors.ts';
 import { lowerLimit, raiseLimit } from './daily-limit.ts';
 import { payByIdeal, payByIdealAgain } from './ideal.ts';
 import { missTransfer, receiveTransfer } from './incoming.ts';
@@ -22,6 +36,14 @@ import { pry } from './pry.ts';
 import { raceForMoney, raceToDeletePot } from './races.ts';
 import { repay } from './repay.ts';
 import { chooseRoundUps, chooseSplit } from './saving.ts';
+import {
+  chooseSchedulePot,
+  pauseSchedule,
+  resumeSchedule,
+  skipSchedule,
+  stopSchedule,
+} from './schedule-controls.ts';
+import { changeSchedule, makeSchedule } from './schedules.ts';
 import { changePayingPot, getMoneyBack } from './second-thoughts.ts';
 import { topUp } from './topup.ts';
 import { transferToCustomer, transferToOtherBank } from './transfers.ts';
@@ -52,6 +74,27 @@ export const actions: Action[] = [
   openPotEarly,
   chooseRoundUps,
   chooseSplit,
+
+  makeSchedule,
+  changeSchedule,
+  chooseSchedulePot,
+  skipSchedule,
+  pauseSchedule,
+  resumeSchedule,
+  stopSchedule,
+
+  beCollectedFrom,
+  haveCollectionWithdrawn,
+  refuseCollection,
+  refundCollection,
+  chooseCreditorPot,
+  blockCreditor,
+  lowerMaximum,
+  allowCreditor,
+  chooseApproval,
+  fundWaitingBill,
+  moveBills,
+  stopBills,
 
   orderCard,
   activateCard,

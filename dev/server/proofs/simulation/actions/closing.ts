@@ -1,11 +1,12 @@
 import assert from 'node:assert/strict';
 import { checkLooseEnds } from '../account-checks.ts';
-import type { Action } from '../attempt.ts';
+import { attempt, type Action } from '../attempt.ts';
 import type { Customer } from '../customer.ts';
 import { attemptWithKey } from '../mishaps.ts';
 import type { Account } from '../model/account.ts';
-import type { Refusals } from '../model/outcome.ts';
+import { outcomeOf, type Refusals } from '../model/outcome.ts';
 import { attemptAndReplay } from '../replays.ts';
+import { endOfAllBills } from './bills.ts';
 import { topUp } from './topup.ts';
 import { payeeElsewhere, transferOf, TRANSFER_LIMIT_CENTS } from './transfers.ts';
 
@@ -44,6 +45,11 @@ export const leave: Action = {
     if (account.pending.size > 0) await topUp.run(customer);
     await askToClose(customer);
 
+    if (outcomeOf(obstaclesToClosing(account)) === 'bills_scheduled') {
+      await attempt(customer, endOfAllBills(customer));
+      await askToClose(customer);
+    }
+
     customer.isLeaving = canBeEmptied(account);
   },
 };
@@ -79,6 +85,7 @@ export const beReopened: Action = {
     assert.equal(status, 200, 'The back office does not reopen the account');
 
     account.closedOn = undefined;
+    account.inbox.tell('account_reopened');
     customer.wasReopened = true;
   },
 };
@@ -111,7 +118,7 @@ function askForInterest(customer: Customer): Promise<void> {
 
   function apply(): void {
     if (account.interest.unpaidCents > 0) account.note('interest paid early');
-    account.credit(account.interest.payEarly());
+    account.receiveInterest(account.interest.payEarly());
   }
 
   return attemptAndReplay(
@@ -147,5 +154,6 @@ function obstaclesToClosing(account: Account): Refusals {
     debt_unpaid: account.owedCents > 0,
     account_not_empty: account.totalCents > 0,
     payment_pending: account.unfinished > 0,
+    bills_scheduled: account.bills.liveSchedules.length + account.directDebits.announced.length > 0,
   };
 }

@@ -31,7 +31,7 @@ export const raiseLimit: Action = {
     return limit.waitingRaise ? 4 : 10;
   },
   run(customer) {
-    const { limit, note } = customer.account;
+    const { limit, inbox, note } = customer.account;
     const stepCents = customer.random.chance(0.7) ? Infinity : pickUsualAmount(customer);
     const limitCents = pickLimit(customer, limit.cents + stepCents);
 
@@ -42,6 +42,7 @@ export const raiseLimit: Action = {
       apply() {
         if (limit.waitingRaise) note('raise replaced');
         limit.raiseTo(limitCents);
+        inbox.tell('limit_raised');
       },
     });
   },

@@ -60,6 +60,7 @@ export function idealPaymentOf(
     apply({ transaction }) {
       const payment = account.startPayment(pot, amountCents);
 
+      payment.id = transaction.id;
       request.debit = { txId: transaction.id, account, payment };
       own.paidRequest = request;
       rememberPayment(customer, { payment, findTransactionId: () => transaction.id });

@@ -4,8 +4,11 @@ import { landlord } from '../../../harness/samples.ts';
 import type { Action } from '../attempt.ts';
 import { pickUsualAmount } from '../choices.ts';
 import type { Customer } from '../customer.ts';
+import type { Pot } from '../model/pot.ts';
+import { sendAndJudge, withNewKey } from '../money-requests.ts';
 import { UNKNOWN_IBAN } from '../outside/clearing-house.ts';
-import { post, type Message } from '../outside/network.ts';
+import { deliver, post, type Message } from '../outside/network.ts';
+import { moveOf } from './move.ts';
 
 export const EMPLOYER_IBAN = 'NL44RABO0123456789';
 
@@ -39,7 +42,16 @@ export const missTransfer: Action = {
   },
 };
 
-export function incomingTransfer(customer: Customer, cents: number, payerIban?: string): Message {
+export async function refill(customer: Customer, pot: Pot, cents: number): Promise<void> {
+  const { main } = customer.account;
+
+  await deliver(customer, incomingTransfer(customer, cents));
+  if (pot === main) return;
+
+  await sendAndJudge(customer, withNewKey(customer, moveOf(customer, main, pot, cents)));
+}
+
+function incomingTransfer(customer: Customer, cents: number, payerIban?: string): Message {
   const { account, iban, stage } = customer;
   const input = { ...payFromOtherBank(customer, iban, cents), payerIban };
   const random = customer.random.fork();

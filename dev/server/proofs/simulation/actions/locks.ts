@@ -6,17 +6,19 @@ import type { Pot } from '../model/pot.ts';
 import { CardSale } from '../outside/card-sale.ts';
 import { deliver, post } from '../outside/network.ts';
 import { attemptAndReplay } from '../replays.ts';
+import { maybeFreeOfBills } from './bills.ts';
 import { linkOf } from './card.ts';
 
 export const lockPot: Action = {
   name: 'lock a pot',
   weight: ({ pots, card }) =>
     card?.link.end || pots.some(({ lock }) => lock.isOpeningEarly) ? 7 : 3,
-  run(customer) {
+  async run(customer) {
     const { account } = customer;
     const pot = account.pots.find(({ lock }) => lock.isOpeningEarly) ?? pickPotToPutAway(customer);
 
-    return attempt(customer, lockOf(customer, pot, pickDay(customer)));
+    await maybeFreeOfBills(customer, pot);
+    await attempt(customer, lockOf(customer, pot, pickDay(customer)));
   },
 };
 
@@ -39,6 +41,7 @@ export const lockDuringCardPayment: Action = {
 
     await deliver(customer, first);
     await attempt(customer, linkOf(customer, card, account.main));
+    await maybeFreeOfBills(customer, pot);
     await attempt(customer, lockOf(customer, pot, pickDay(customer)));
     post(customer, random, [second]);
   },
@@ -75,6 +78,7 @@ function lockOf({ account }: Customer, pot: Pot, until: string): Attempt<'lockPo
       date_too_early: until <= account.calendar.today,
       pot_locked: pot.lock.reachesInto(until),
       pot_linked_to_card: account.isLinked(pot),
+      pot_pays_bills: account.bills.arePaidBy(pot, until),
     }),
     apply() {
       if (pot.lock.isOpeningEarly) account.note('early opening cancelled');

@@ -4,6 +4,7 @@ import type { Customer } from '../customer.ts';
 import { attemptWithKey } from '../mishaps.ts';
 import type { Account } from '../model/account.ts';
 import { emptyPot, type Pot } from '../model/pot.ts';
+import { maybeFreeOfBills } from './bills.ts';
 import { moveOf } from './move.ts';
 
 const NAMES = ['Holiday', 'HOLIDAY', 'Rent', 'Groceries', 'Café', 'CAFÉ', 'Bike', 'Gifts', 'main'];
@@ -80,6 +81,7 @@ export const deletePot: Action = {
     if (pot.balanceCents > 0 && random.chance(0.8)) {
       await attemptWithKey(customer, moveOf(customer, pot, account.main, pot.balanceCents));
     }
+    await maybeFreeOfBills(customer, pot);
     await attempt(customer, deletionOf(customer, pot));
   },
 };
@@ -105,12 +107,14 @@ export function deletionOf(customer: Customer, pot: Pot): Attempt<'deletePot'> {
       not_found: !account.has(pot) && pot !== customer.deletedPot,
       main_pot_fixed: pot === account.main,
       pot_linked_to_card: account.isLinked(pot),
+      pot_pays_bills: account.bills.arePaidBy(pot),
       pot_not_empty: pot.balanceCents > 0,
       pot_has_pending_payment: account.pending.values().some((payment) => payment.pot === pot),
     }),
     apply() {
       account.pots = account.pots.filter((other) => other !== pot);
       account.saving.forget(pot);
+      account.bills.forget(pot);
       account.card?.link.reviewNextPot();
       customer.deletedPot = pot;
     },

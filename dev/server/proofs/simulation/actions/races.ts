@@ -4,9 +4,9 @@ import type { Account } from '../model/account.ts';
 import type { Pot } from '../model/pot.ts';
 import { judge, send, sendAndJudge, withNewKey, type MoneyAttempt } from '../money-requests.ts';
 import { CardSale } from '../outside/card-sale.ts';
-import { deliver, predict, transmit } from '../outside/network.ts';
+import { predict, transmit } from '../outside/network.ts';
 import { idealPaymentOf } from './ideal.ts';
-import { incomingTransfer } from './incoming.ts';
+import { refill } from './incoming.ts';
 import { moveOf } from './move.ts';
 import { creationOf, deletionOf } from './pots.ts';
 import { payeeElsewhere, transferOf } from './transfers.ts';
@@ -128,16 +128,8 @@ function cardRacer(customer: Customer, cents: number): Racer {
 
     return {
       outcome: actual,
-      judge: () => expectOutcome(customer, message, { predicted: predict(message), actual }),
+      judge: () =>
+        expectOutcome(customer, message, { predicted: predict(customer, message), actual }),
     };
   };
-}
-
-async function refill(customer: Customer, pot: Pot, cents: number): Promise<void> {
-  const { main } = customer.account;
-
-  await deliver(customer, incomingTransfer(customer, cents));
-  if (pot === main) return;
-
-  await sendAndJudge(customer, withNewKey(customer, moveOf(customer, main, pot, cents)));
 }

@@ -26,19 +26,23 @@ export const transferToCustomer: Action = {
   name: 'transfer to a customer',
   weight: () => 8,
   run(customer) {
-    const { random, neighbour, stage } = customer;
+    const { random, neighbour } = customer;
     const payees = { neighbour: neighbour?.customer, self: customer, nobody: undefined };
     const payee = payees[random.weighted({ neighbour: 8, self: 1, nobody: 1 })];
 
-    return transferTo(customer, {
-      iban: payee?.iban ?? UNKNOWN_IBAN,
-      expect(payment, txId) {
-        stage.deliveries.push({ payer: customer, payee, payment });
-        rememberPayment(customer, { payment, findTransactionId: () => txId });
-      },
-    });
+    return transferTo(customer, payeeHere(customer, payee));
   },
 };
+
+export function payeeHere(payer: Customer, payee: Customer | undefined): Payee {
+  return {
+    iban: payee?.iban ?? UNKNOWN_IBAN,
+    expect(payment, txId) {
+      payer.stage.deliveries.push({ payer, payee, payment });
+      rememberPayment(payer, { payment, findTransactionId: () => txId });
+    },
+  };
+}
 
 export function payeeElsewhere(payer: Customer): Payee {
   const { iban } = landlord;
@@ -86,6 +90,8 @@ export function transferOf(
     apply({ transaction: { id } }) {
       const payment = account.startPayment(pot, cents);
 
+      payment.id = id;
+      account.bills.sentByHand.push({ iban: payee.iban, payment });
       payee.expect(payment, id);
       own.transactionId = id;
 

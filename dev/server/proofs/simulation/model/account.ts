@@ -1,7 +1,10 @@
 import type { AccountState, CardState, TransactionState } from '@pots/contract';
+import { Bills } from './bills.ts';
 import type { Calendar } from './calendar.ts';
 import type { CardLink } from './card-link.ts';
 import { DailyLimit } from './daily-limit.ts';
+import { DirectDebits } from './direct-debits.ts';
+import { Inbox } from './inbox.ts';
 import { Interest } from './interest.ts';
 import type { Refusals } from './outcome.ts';
 import { emptyPot, type Pot } from './pot.ts';
@@ -17,6 +20,8 @@ export interface Card {
 }
 
 export interface Payment {
+  /** Its transaction's, where the bank has named that. */
+  id?: string;
   /** The one that has paid so far. */
   pot: Pot;
   cents: number;
@@ -32,8 +37,11 @@ export class Account {
   readonly note: (event: string) => void;
   readonly main: Pot;
   readonly limit: DailyLimit;
+  readonly inbox: Inbox;
   readonly interest = new Interest();
   readonly saving = new Saving(this);
+  readonly bills = new Bills(this);
+  readonly directDebits = new DirectDebits(this);
   readonly pending = new Set<{ pot: Pot | undefined }>();
   /** How many payments were booked while it was closed. Operators must see each. */
   lateBookings = 0;
@@ -52,6 +60,7 @@ export class Account {
     this.note = note;
     this.main = emptyPot(calendar, mainPotId, 'Main');
     this.limit = new DailyLimit(calendar);
+    this.inbox = new Inbox(calendar);
     this.pots = [this.main];
   }
 
@@ -94,7 +103,13 @@ export class Account {
 
   receiveTransfer(cents: number, payerIban?: string): void {
     this.credit(cents);
+    this.inbox.tell('money_in', { cents });
     if (this.saving.isIncome(cents, payerIban)) this.saving.shareOut(cents);
+  }
+
+  receiveInterest(cents: number): void {
+    this.credit(cents);
+    if (cents > 0) this.inbox.tell('interest_paid', { cents });
   }
 
   listIfClosed(kind: 'return' | 'refund' | 'settlement'): void {
@@ -148,14 +163,25 @@ export class Account {
     this.pending.delete(payment);
     if (state === 'booked') return;
 
-    this.credit(payment.cents, payment.pot);
-    this.limit.count(-payment.cents, payment.day);
+    this.giveBack(payment);
+    this.inbox.tell(state === 'failed' ? 'payment_failed' : 'payment_returned', payment);
     if (payment.hasChangedPot) this.note('return after a change of pot');
+  }
+
+  giveBack({ cents, pot, day }: Payment): void {
+    this.credit(cents, pot);
+    this.limit.count(-cents, day);
+  }
+
+  /** For what the bank works out from the whole of one step, such as an income with its split. */
+  endStep(): void {
+    this.inbox.reviewGoals(this.pots);
+    this.directDebits.reviewHolds();
   }
 
   closeDay(day: string): void {
     this.interest.closeDay(day, this.state === 'closed' ? 0 : this.totalCents);
-    this.limit.spentCents = 0;
+    this.limit.startNewDay();
   }
 
   /** For what the bank does by itself, the first time that its background work runs from then. */
@@ -171,6 +197,9 @@ export class Account {
       chore.run();
     }
 
-    this.credit(this.interest.catchUp(this.calendar, this.closedOn));
+    for (const cents of this.interest.catchUp(this.calendar, this.closedOn)) {
+      this.receiveInterest(cents);
+    }
+    this.endStep();
   }
 }

@@ -39,7 +39,7 @@ export class CardPayment {
   }
 
   check(): Outcome {
-    return outcomeOf(this.#obstaclesToUse());
+    return this.#judge(this.#obstaclesToUse());
   }
 
   /** The first authorisation, or an increment. */
@@ -51,7 +51,7 @@ export class CardPayment {
     const cents = askedCents + Math.min(0, this.#openCents);
     if (this.#isOver || cents <= 0) return this.#authoriseTooLate(askedCents);
 
-    const outcome = outcomeOf({
+    const outcome = this.#judge({
       ...this.#obstaclesToUse(),
       ...(account.has(pot) ? account.obstaclesToPaying(pot, cents) : { insufficient_funds: true }),
     });
@@ -61,6 +61,7 @@ export class CardPayment {
     if (this.#reservation.cents === 0) this.#partsBeforeReservation = this.parts.length;
     this.#reservation.add(pot, cents, Math.max(nowMs, expiresMs ?? nowMs + RESERVATION_MS));
     this.#authorisedCents += askedCents;
+    account.inbox.onlyPush();
 
     return outcome;
   }
@@ -88,6 +89,8 @@ export class CardPayment {
     const part: Part = { pot, cents, priceCents, day: account.calendar.today, state: 'booked' };
     const endsReservation = reservedCents > 0 && this.#reservation.cents === 0;
     this.parts.splice(endsReservation ? this.#partsBeforeReservation : Infinity, 0, part);
+    if (cents < priceCents) account.inbox.tell('debt', { cents });
+    else if (fromPotCents > 0) account.inbox.onlyPush();
 
     return part;
   }
@@ -127,6 +130,13 @@ export class CardPayment {
     return left.get(wanted) ?? 0;
   }
 
+  #judge(refusals: Refusals): Outcome {
+    const outcome = outcomeOf(refusals);
+    if (outcome !== 'done') this.#account.inbox.tell('card_declined');
+
+    return outcome;
+  }
+
   #obstaclesToUse(): Refusals {
     return {
       card_not_activated: this.#card.state === 'ordered',
@@ -149,7 +159,7 @@ export class CardPayment {
   #keepReserved(cents: number): void {
     this.#tieToPot();
     this.#reservation.expireIfDue();
-    this.#reservation.reduceTo(cents);
+    this.#reservation.release(cents);
   }
 
   /** A payment stays with the pot that was linked when the bank first heard of it. */

@@ -15,6 +15,7 @@ export class DailyLimit {
   readonly #calendar: Calendar;
   #cents = HIGHEST_LIMIT_CENTS;
   #raise: Raise | undefined;
+  #collectedCents = 0;
 
   constructor(calendar: Calendar) {
     this.#calendar = calendar;
@@ -30,7 +31,12 @@ export class DailyLimit {
   }
 
   get leftCents(): number {
-    return this.cents - this.spentCents;
+    return Math.min(this.cents - this.spentCents, this.leftForCollectionsCents);
+  }
+
+  /** Only the bank's own limit stops a direct debit, and counts it. */
+  get leftForCollectionsCents(): number {
+    return HIGHEST_LIMIT_CENTS - this.spentCents - this.#collectedCents;
   }
 
   /** Whether today's payments have gone beyond the limit from before the last raise. */
@@ -40,6 +46,15 @@ export class DailyLimit {
 
   count(cents: number, day: string = this.#calendar.today): void {
     if (day === this.#calendar.today) this.spentCents += cents;
+  }
+
+  countCollection(cents: number, day: string = this.#calendar.today): void {
+    if (day === this.#calendar.today) this.#collectedCents += cents;
+  }
+
+  startNewDay(): void {
+    this.spentCents = 0;
+    this.#collectedCents = 0;
   }
 
   lowerTo(cents: number): void {

@@ -49,8 +49,16 @@ export class Reservation {
   /** The newest money goes back first. */
   reduceTo(cents: number): void {
     for (const freed of this.#take(Math.max(0, this.cents - cents), this.#slices.toReversed())) {
-      this.#account.endPayment(freed, 'reversed');
+      this.#account.giveBack(freed);
     }
+  }
+
+  /** Without a settlement, so the customer is told when nothing stays reserved. */
+  release(keptCents: number): void {
+    const { cents } = this;
+
+    this.reduceTo(keptCents);
+    if (cents > 0 && keptCents === 0) this.#account.inbox.tell('reservation_released', { cents });
   }
 
   expireIfDue(): void {
@@ -58,7 +66,7 @@ export class Reservation {
     if (this.cents === 0 || this.#expiresMs > calendar.nowMs) return;
 
     interest.countFrom(dayAt(this.#expiresMs), this.cents);
-    this.reduceTo(0);
+    this.release(0);
   }
 
   /** Cuts this much out of the slices, in their order, and returns the pieces. */

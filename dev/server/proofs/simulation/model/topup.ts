@@ -39,6 +39,8 @@ export class Topup {
     const account = this.#account;
 
     account.credit(this.#cents, this.#pot);
+    account.inbox.tell('topup_arrived', { cents: this.#cents });
     if (account.state === 'closed') account.note('top-up after closing');
+    account.endStep();
   }
 }

@@ -113,6 +113,7 @@ export class CardSale {
         if (namesPayment) this.#payment.refund(amountCents);
         else account.credit(amountCents);
 
+        account.inbox.tell('card_refund', { cents: amountCents });
         account.listIfClosed('refund');
       },
     };

@@ -7,6 +7,8 @@ import type {
 import type { Customer } from '../customer.ts';
 import type { Payment } from '../model/account.ts';
 import type { Random } from '../random.ts';
+import type { Tally } from '../tally.ts';
+import type { Collector } from './collector.ts';
 import { deliver, post, type Message } from './network.ts';
 import { Provider } from './provider.ts';
 
@@ -29,6 +31,12 @@ interface Transfer {
 export class ClearingHouse extends Provider implements Clearing {
   readonly #transfers = new Map<string, Transfer>();
   readonly #misaddressed = new Map<string, { cents: number; random: Random }>();
+  readonly reportCollection: Collector['reportCollection'];
+
+  constructor(tally: Tally, collector: Collector) {
+    super(tally);
+    this.reportCollection = (report) => collector.reportCollection(report);
+  }
 
   get awaitedCalls(): number {
     return this.#transfers.size + this.#misaddressed.size;

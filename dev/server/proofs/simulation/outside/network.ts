@@ -1,6 +1,7 @@
 import { TOPUP_WEBHOOK_PATH } from '@pots/server/banking/topups/webhook.ts';
 import { CARD_CALLBACK_PATH } from '@pots/server/providers/card-processor.ts';
 import { CLEARING_CALLBACK_PATH } from '@pots/server/providers/clearing.ts';
+import { COLLECTIONS_CALLBACK_PATH } from '@pots/server/providers/collections.ts';
 import { asCallback, jsonPost } from '../../../harness/raw-requests.ts';
 import { expectOutcome, type Customer } from '../customer.ts';
 import type { Outcome } from '../model/outcome.ts';
@@ -13,7 +14,7 @@ const LATE_TURNS = 60;
 /** What a provider tells the bank about one customer's money, with the model's rule for it. */
 export interface Message {
   name: string;
-  from: 'clearing' | 'cardProcessor' | 'ideal';
+  from: 'clearing' | 'collector' | 'cardProcessor' | 'ideal';
   input: object;
   /** The provider does not send it until it gets 200, so the bank must manage without. */
   mayBeDropped?: boolean;
@@ -56,15 +57,18 @@ export function post(customer: Customer, random: Random, messages: Message[]): v
 
 /** The message arrives now. */
 export async function deliver(customer: Customer, message: Message): Promise<void> {
-  const predicted = predict(message);
+  const predicted = predict(customer, message);
   const actual = await transmit(customer.stage, message);
 
   expectOutcome(customer, message, { predicted, actual });
   customer.stage.tally.messages.add(message.name);
 }
 
-export function predict(message: Message): Outcome {
-  return (message.predicted ??= message.apply() ?? 'done');
+export function predict({ account }: Customer, message: Message): Outcome {
+  message.predicted ??= message.apply() ?? 'done';
+  account.endStep();
+
+  return message.predicted;
 }
 
 /** Returns "done", or why the bank declines. */
@@ -72,6 +76,7 @@ export async function transmit({ bank, wire }: Stage, { from, input }: Message):
   const { settings, clock } = bank.server.bank;
   const { path, secret } = {
     clearing: { path: CLEARING_CALLBACK_PATH, secret: settings.clearingSecret },
+    collector: { path: COLLECTIONS_CALLBACK_PATH, secret: settings.clearingSecret },
     cardProcessor: { path: CARD_CALLBACK_PATH, secret: settings.cardSecret },
     ideal: { path: TOPUP_WEBHOOK_PATH, secret: undefined },
   }[from];
