@@ -15,7 +15,9 @@ export async function bookPayment(
   if (refusal) throw new Refusal(refusal);
   if (!paymentId) throw new Error('The operation made no payment');
 
-  const transaction = payment
+  // A refund can be of a payment whose pot has been deleted, and the ledger knows no such pot's name.
+  const isNamed = payment && pots.some(({ id }) => id === payment.potId);
+  const transaction = isNamed
     ? transactionsOf(payment, pots)[0]
     : await findTransaction(db, accountId, paymentId);
   const balances = [transaction.potId, transaction.otherPotId]
