@@ -49,6 +49,8 @@ export async function openMailbox(clock: Clock, options?: SMTPServerOptions): Pr
     },
   });
   await once(smtp.listen(0, '127.0.0.1'), 'listening');
+  // A sender that is killed in the middle of a mail resets its connection, and sends it again later.
+  smtp.on('error', () => {});
 
   const of = (address: string): Mail[] => all.filter(({ to }) => to === address);
 
