@@ -33,7 +33,7 @@ export const stopBills: Action = {
   run: (customer) => attempt(customer, endOfAllBills(customer)),
 };
 
-export function moveOfBills({ account }: Customer, from: Pot, to: Pot): Attempt<'moveBills'> {
+function moveOfBills({ account }: Customer, from: Pot, to: Pot): Attempt<'moveBills'> {
   return {
     name: 'moveBills',
     input: { potId: from.id, toPotId: to.id },
