@@ -7,7 +7,8 @@ import { fastify } from 'fastify';
 
 /** Builds the app's dev entry for the browser, once, and serves it to all tests. */
 export default async function serveApp() {
-  const { path: root, remove } = await mkdtempDisposable(join(tmpdir(), 'pots-app-'));
+  const folder = await mkdtempDisposable(join(tmpdir(), 'pots-app-'));
+  const root = folder.path;
   await runExpo('dev/app', ['export', '--platform', 'web', '--output-dir', root]);
 
   const http = fastify({ forceCloseConnections: true });
@@ -15,5 +16,5 @@ export default async function serveApp() {
   await http.listen({ host: '127.0.0.1', port: 0 });
   process.env.APP_URL = `http://localhost:${http.addresses()[0]!.port}`;
 
-  return () => http.close().then(remove);
+  return () => http.close().then(() => folder.remove());
 }
