@@ -14,6 +14,7 @@ import {
 } from '../platform/database/database.ts';
 import { openKeyedPool } from '../platform/database/keyed-pool.ts';
 import { openLocks, type Locks } from '../platform/database/locks.ts';
+import { preparingOn } from '../platform/database/prepared.ts';
 import { openJobs, type Jobs } from '../platform/jobs/jobs.ts';
 import { createAnnouncer, type Announcer } from '../platform/live/announcements.ts';
 import { Watchers } from '../platform/live/watchers.ts';
@@ -52,6 +53,8 @@ export interface Bank extends Required<BankParts>, AsyncDisposable {
   slowDb: Database;
   /** A pool of its own for finding the caller, so that no request waits behind slow queries. */
   lookups: Pool;
+  /** The same pool, for the reads by key that every open app makes. */
+  lookupDb: Database;
   /** Those that customers wait for, which `/ready` watches. */
   servingPools: Pool[];
   locks: Locks;
@@ -106,6 +109,7 @@ export async function openBank(
     callbackDb: databaseOn(callbacks),
     slowDb,
     lookups,
+    lookupDb: preparingOn(lookups),
     servingPools: [general, lookups, ledger.pool],
     locks,
     ledger,

@@ -18,7 +18,19 @@ interface OwnCard {
   cardId: string;
 }
 
-export function toCard(card: CardRow, clock: Clock): Card {
+const SHOWN = [
+  'id',
+  'accountId',
+  'state',
+  'last4',
+  'linkedPotId',
+  'temporaryPotId',
+  'temporaryUntil',
+  'orderedAt',
+  'activatedAt',
+] as const;
+
+export function toCard(card: Pick<CardRow, (typeof SHOWN)[number]>, clock: Clock): Card {
   const { id, state, last4, temporaryUntil: until, orderedAt, activatedAt } = card;
   const linkedPotId = payingPotId(card, today(clock));
 
@@ -51,7 +63,7 @@ export async function newestCards(
     .crossJoinLateral((join) =>
       join
         .selectFrom('cards')
-        .selectAll()
+        .select(SHOWN)
         .whereRef('accountId', '=', 'account.id')
         .orderBy('position', 'desc')
         .limit(1)

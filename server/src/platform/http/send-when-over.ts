@@ -1,6 +1,8 @@
-import { HEARTBEAT_MS } from '@pots/contract';
-import type { FastifyReply } from 'fastify';
 import { Readable } from 'node:stream';
+import type { FastifyReply } from 'fastify';
+import { keepBeating } from './heartbeats.ts';
+
+const SPACE = Buffer.from(' ');
 
 /** Something that an answer waits for. */
 export interface Wait {
@@ -15,16 +17,16 @@ export interface Wait {
  */
 export function sendWhenOver(reply: FastifyReply, wait: Wait): FastifyReply {
   const body = new Readable({ read() {} });
-  const heartbeat = setInterval(() => body.push(' '), HEARTBEAT_MS);
+  const stopBeating = keepBeating(() => body.push(SPACE));
 
-  body.push(' ');
+  body.push(SPACE);
   body.on('close', () => {
-    clearInterval(heartbeat);
+    stopBeating();
     wait.release();
   });
 
   void wait.over.then(() => {
-    clearInterval(heartbeat);
+    stopBeating();
     body.push('{}');
     body.push(null);
   });

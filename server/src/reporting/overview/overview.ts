@@ -32,7 +32,7 @@ export const overview: Handler<'overview'> = async (bank, _input, caller) => {
 };
 
 // Batched, because news for everyone makes every open app ask for it.
-export const readOverview = batched(async ({ db, clock }: Bank, accountIds) => {
+export const readOverview = batched(async ({ lookupDb: db, clock }: Bank, accountIds) => {
   const today = dayOf(clock.now());
 
   const [accounts, potsByAccount, cards, rate] = await Promise.all([
