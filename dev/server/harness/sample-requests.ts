@@ -246,8 +246,8 @@ export const sampleRequests: SampleRequests = {
   forgetDevice: nothing,
   pushChoices: nothing,
   async setPushChoices(her) {
-    await her.api.registerDevice(newDevice());
-    return her.afterLaunch('notifications', { mutedTopics: ['news'], showsAmounts: true });
+    await her.api.registerDevice(await her.afterLaunch('notifications', newDevice()));
+    return { mutedTopics: ['news'], showsAmounts: true };
   },
 
   reportCrash: () => ({

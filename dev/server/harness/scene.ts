@@ -131,7 +131,7 @@ export class Scene {
   async message(): Promise<string> {
     await this.#bank.payIn(this.customer, { amountCents: 1_00 });
 
-    const [newest] = await this.customer.inbox();
+    const [newest] = (await this.api.listMessages({ limit: 1 })).messages;
     if (!newest) throw new Error('Money came in without a message');
 
     return newest.id;

@@ -81,6 +81,12 @@ function letConnectionsGo(http: FastifyInstance, stopping: AbortSignal): void {
     done();
   });
 
+  // For an answer that began earlier, as a wait's does.
+  http.addHook('onResponse', ({ socket }, reply, done) => {
+    if (stopping.aborted && !reply.hasHeader('connection')) socket.end();
+    done();
+  });
+
   http.addHook('preClose', (done) => {
     setTimeout(() => http.server.closeAllConnections(), TIME_TO_FINISH_MS).unref();
     done();

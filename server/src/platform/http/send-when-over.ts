@@ -31,13 +31,9 @@ export function sendWhenOver(reply: FastifyReply, wait: Wait): FastifyReply {
     body.push(null);
   });
 
-  return (
-    reply
-      .type('application/json')
-      .header('cache-control', 'no-store, no-transform')
-      .header('x-accel-buffering', 'no')
-      // Or a server that is stopping would wait for this connection to fall idle.
-      .header('connection', 'close')
-      .send(body)
-  );
+  return reply
+    .type('application/json')
+    .header('cache-control', 'no-store, no-transform')
+    .header('x-accel-buffering', 'no')
+    .send(body);
 }

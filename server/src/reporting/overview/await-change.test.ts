@@ -53,6 +53,9 @@ test("a wait takes no request's place, hears only of its own account, and leaves
 
   leave.abort();
   await expect.poll(() => other.bank.watchers.count).toBe(0);
+
+  // After an abort, fetch opens spare connections, which the server would wait for.
+  other.http.server.closeAllConnections();
 });
 
 test('the oldest of too many waits ends, and the others when the server stops', async ({
