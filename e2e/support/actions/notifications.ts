@@ -9,6 +9,9 @@ export const notifications = {
     await app.tap('Allow');
 
     const name = 'Card payments';
+    // Or the request that turns them on could be counted with the tap's.
+    await app.toggle(name).waitFor();
+
     return {
       trigger: app.toggle(name),
       outcome: page.getByRole('switch', { name, checked: false }),
