@@ -1,6 +1,5 @@
 import { parseIdealLink } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
-import { useIsMutating } from '@tanstack/react-query';
 import {
   createContext,
   use,
@@ -12,8 +11,8 @@ import {
   type ReactNode,
 } from 'react';
 import { openInPlaceOf } from '../../navigation/end-flow.ts';
+import { useCanInterrupt } from '../../navigation/use-can-interrupt.ts';
 import { useSecrets, useSession } from '../../session/use-session.ts';
-import { IsLockedContext } from '../../ui/lock-contexts.ts';
 import { useOnChange } from '../../ui/use-on-change.ts';
 
 const WaitingLinkContext = createContext<{ requestId: string; forget: () => void } | undefined>(
@@ -59,11 +58,10 @@ export function PaymentLinks({ children }: PropsWithChildren): ReactNode {
 export function useOpenPaymentLinks(): void {
   const navigation = useNavigation();
   const waiting = use(WaitingLinkContext);
-  const isLocked = use(IsLockedContext);
-  const isSending = useIsMutating() > 0;
+  const canInterrupt = useCanInterrupt();
 
   useEffect(() => {
-    if (!waiting || isLocked || isSending) return;
+    if (!waiting || !canInterrupt) return;
 
     waiting.forget();
     // An earlier request left underneath would invite paying for the same order twice.
@@ -72,5 +70,5 @@ export function useOpenPaymentLinks(): void {
         requestId: waiting.requestId,
       }),
     );
-  }, [navigation, waiting, isLocked, isSending]);
+  }, [navigation, waiting, canInterrupt]);
 }

@@ -1,5 +1,4 @@
 import type { Subject } from '@pots/contract';
-import { useIsMutating } from '@tanstack/react-query';
 import {
   createContext,
   use,
@@ -10,8 +9,8 @@ import {
   type ReactNode,
 } from 'react';
 import { useOpenDestination } from '../../navigation/open-destination.ts';
+import { useCanInterrupt } from '../../navigation/use-can-interrupt.ts';
 import { useSession } from '../../session/use-session.ts';
-import { IsLockedContext } from '../../ui/lock-contexts.ts';
 
 const WaitingTapContext = createContext<{ subject: Subject; forget: () => void } | undefined>(
   undefined,
@@ -42,13 +41,12 @@ export function PushTaps({ children }: PropsWithChildren): ReactNode {
 export function useOpenTappedPush(): void {
   const open = useOpenDestination();
   const waiting = use(WaitingTapContext);
-  const isLocked = use(IsLockedContext);
-  const isSending = useIsMutating() > 0;
+  const canInterrupt = useCanInterrupt();
 
   useEffect(() => {
-    if (!waiting || isLocked || isSending) return;
+    if (!waiting || !canInterrupt) return;
 
     waiting.forget();
     open(waiting.subject);
-  }, [open, waiting, isLocked, isSending]);
+  }, [open, waiting, canInterrupt]);
 }
