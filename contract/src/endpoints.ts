@@ -2,6 +2,7 @@ import type { z } from 'zod';
 import { activityEndpoints } from './activity/endpoints.ts';
 import { authEndpoints } from './auth/endpoints.ts';
 import { billEndpoints } from './bills/endpoints.ts';
+import { cardRuleEndpoints } from './card-rules/endpoints.ts';
 import { cardEndpoints } from './cards/endpoints.ts';
 import { closingEndpoints } from './closing/endpoints.ts';
 import { crashEndpoints } from './crashes/endpoints.ts';
@@ -10,11 +11,14 @@ import { directDebitEndpoints } from './direct-debits/endpoints.ts';
 import { forecastEndpoints } from './forecast/endpoints.ts';
 import { idealEndpoints } from './ideal/endpoints.ts';
 import { inboxEndpoints } from './inbox/endpoints.ts';
+import { insightEndpoints } from './insights/endpoints.ts';
 import { interestEndpoints } from './interest/endpoints.ts';
 import { liveEndpoints } from './live/endpoints.ts';
 import { notificationEndpoints } from './notifications/endpoints.ts';
 import { onboardingEndpoints } from './onboarding/endpoints.ts';
+import { onlinePurchaseEndpoints } from './online-purchases/endpoints.ts';
 import { payeeEndpoints } from './payees/endpoints.ts';
+import { paymentRequestEndpoints } from './payment-requests/endpoints.ts';
 import { potEndpoints } from './pots/endpoints.ts';
 import { profileEndpoints } from './profile/endpoints.ts';
 import { promotionEndpoints } from './promotions/endpoints.ts';
@@ -43,9 +47,13 @@ export const endpoints = {
   ...forecastEndpoints,
   ...dailyLimitEndpoints,
   ...topupEndpoints,
+  ...paymentRequestEndpoints,
   ...cardEndpoints,
+  ...cardRuleEndpoints,
+  ...onlinePurchaseEndpoints,
   ...idealEndpoints,
   ...activityEndpoints,
+  ...insightEndpoints,
   ...statementEndpoints,
   ...interestEndpoints,
   ...closingEndpoints,

@@ -23,6 +23,7 @@ export const id = z.uuid().toLowerCase();
 export const instant = z.iso.datetime();
 export const cents = z.int();
 export const amountCents = z.int().min(1).max(limits.amountCents);
+export const partyKey = z.string().regex(/^[^\p{Cc}\p{Cs}]{1,300}$/u, 'must be a party key');
 export const nothing = z.strictObject({});
 
 // An address has no numbers, so this is the one place where digits are read as one.

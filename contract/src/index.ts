@@ -73,6 +73,9 @@ export {
 } from './activity/transaction.ts';
 export { isFound } from './activity/is-found.ts';
 export type { RowLabel } from './activity/labels.ts';
+export { guessCategory, partyKeyOf, partyNameOf } from './activity/party.ts';
+export { channels, type Channel, type ForeignAmount, type Purchase } from './activity/purchase.ts';
+export type { Sideline, Story, StoryStep } from './activity/story.ts';
 export { namesPot, type Search, type SearchTerm } from './activity/search.ts';
 export type { Tokens } from './auth/fields.ts';
 export {
@@ -92,14 +95,20 @@ export {
   signRequest,
   type SigningKey,
 } from './auth/signing.ts';
+export type { CardRule, RuleOffer, RuleScope } from './card-rules/rule.ts';
 export {
+  cardUses,
   isLinkedTo,
+  type CardUse,
   type Card,
   type CardState,
   type Decline,
   type DeclineReason,
 } from './cards/card.ts';
 export { opensInTime, returnsTo } from './cards/link.ts';
+export { categoryOfPotName } from './categories/categorise.ts';
+export { categories, type Category } from './categories/category.ts';
+export { shopOf } from './categories/shop.ts';
 export type { LooseEnds } from './closing/endpoints.ts';
 export { traceOf, type CrashReport } from './crashes/report.ts';
 export type { DailyLimit, NewPhoneLimit } from './daily-limit/endpoints.ts';
@@ -124,12 +133,20 @@ export {
   type Message,
   type MessageKind,
 } from './inbox/endpoints.ts';
+export type { MonthInsights, MonthLine, Recurring } from './insights/endpoints.ts';
 export type { Interest, InterestMonth } from './interest/endpoints.ts';
 export { launches, launchSchema, type Launch } from './launches/launch.ts';
 export { HEARTBEAT_MS, LONGEST_WAIT_MS } from './live/endpoints.ts';
 export { pushTopics, type PushChoices, type PushTopic } from './notifications/endpoints.ts';
 export { TERMS_VERSION } from './onboarding/endpoints.ts';
+export type { OnlinePurchase } from './online-purchases/endpoints.ts';
 export { nameCheckSchema, type NameCheck, type Payee } from './payees/endpoints.ts';
+export { parseRequestLink, REQUEST_PAGE_PATH, requestToken } from './payment-requests/link.ts';
+export {
+  equalShares,
+  type PaymentRequest,
+  type ReceivedRequest,
+} from './payment-requests/request.ts';
 export {
   fullName,
   greetingName,

@@ -3,7 +3,9 @@ import type { Additions, Bank } from './bank/bank.ts';
 import { deliverEvents } from './bank/deliver-events.ts';
 import type { Feature, Worker } from './bank/feature.ts';
 import { accountsFeature } from './banking/accounts/feature.ts';
+import { annotationsFeature } from './banking/annotations/feature.ts';
 import { billsFeature } from './banking/bills/feature.ts';
+import { cardRulesFeature } from './banking/card-rules/feature.ts';
 import { cardsFeature } from './banking/cards/feature.ts';
 import { casesFeature } from './banking/cases/feature.ts';
 import { closingFeature } from './banking/closing/feature.ts';
@@ -14,7 +16,9 @@ import { forecastFeature } from './banking/forecast/feature.ts';
 import { idealFeature } from './banking/ideal/feature.ts';
 import { interestFeature } from './banking/interest/feature.ts';
 import { launchesFeature } from './banking/launches/feature.ts';
+import { onlinePurchasesFeature } from './banking/online-purchases/feature.ts';
 import { payeesFeature } from './banking/payees/feature.ts';
+import { paymentRequestsFeature } from './banking/payment-requests/feature.ts';
 import { potsFeature } from './banking/pots/feature.ts';
 import { promotionsFeature } from './banking/promotions/feature.ts';
 import { providerRecordsFeature } from './banking/provider-records/feature.ts';
@@ -34,6 +38,7 @@ import { SEND_BULK_MAIL, SEND_MAIL, sendQueuedMail } from './platform/mail/outbo
 import { activityFeature } from './reporting/activity/feature.ts';
 import { crashesFeature } from './reporting/crashes/feature.ts';
 import { inboxFeature } from './reporting/inbox/feature.ts';
+import { insightsFeature } from './reporting/insights/feature.ts';
 import { overviewFeature } from './reporting/overview/feature.ts';
 import { reconciliationFeature } from './reporting/reconciliation/feature.ts';
 import { statementsFeature } from './reporting/statements/feature.ts';
@@ -55,8 +60,12 @@ const described = [
   transfersFeature,
   payeesFeature,
   topupsFeature,
+  paymentRequestsFeature,
   idealFeature,
   cardsFeature,
+  cardRulesFeature,
+  onlinePurchasesFeature,
+  annotationsFeature,
   casesFeature,
   providerRecordsFeature,
   interestFeature,
@@ -67,6 +76,7 @@ const described = [
   promotionsFeature,
   overviewFeature,
   activityFeature,
+  insightsFeature,
   statementsFeature,
   reconciliationFeature,
   crashesFeature,

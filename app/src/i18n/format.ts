@@ -1,4 +1,10 @@
-import { BANK_TIME_ZONE, centsToDecimal, type Day, type Language } from '@pots/contract';
+import {
+  BANK_TIME_ZONE,
+  centsToDecimal,
+  type Day,
+  type ForeignAmount,
+  type Language,
+} from '@pots/contract';
 import { useTranslation } from 'react-i18next';
 
 export interface Format {
@@ -13,6 +19,10 @@ export interface Format {
   /** As someone would type it into a field. */
   typedMoney: (cents: number) => string;
   exactMoney: (milliCents: number) => string;
+  /** With its currency's own sign and decimals. */
+  foreignMoney: (amount: ForeignAmount) => string;
+  /** What one euro bought, where this amount cost these cents. */
+  exchangeRate: (amount: ForeignAmount, cents: number) => string;
   percent: (decimal: string) => string;
   month: (day: Day) => string;
   shortMonth: (day: Day) => string;
@@ -42,6 +52,14 @@ function createFormat(language: Language, locale: string, decimalMark: string): 
   });
   const rate = new Intl.NumberFormat(locale, { minimumFractionDigits: 2 });
 
+  const inCurrency = (currency: string, units: number, digits: number): string =>
+    new Intl.NumberFormat(locale, {
+      style: 'currency',
+      currency,
+      minimumFractionDigits: digits,
+      maximumFractionDigits: digits,
+    }).format(units);
+
   const dayAndMonth = { day: 'numeric', month: 'long', timeZone: 'UTC' } as const;
   const date = new Intl.DateTimeFormat(locale, { ...dayAndMonth, year: 'numeric' });
   const yearlessDate = new Intl.DateTimeFormat(locale, dayAndMonth);
@@ -68,6 +86,12 @@ function createFormat(language: Language, locale: string, decimalMark: string): 
     signedMoney: (cents) => (cents > 0 ? '+' : '−') + exact.format(Math.abs(cents) / 100),
     roundMoney: (cents) => (cents % 100 === 0 ? whole : exact).format(cents / 100),
     typedMoney: (cents) => centsToDecimal(cents).replace('.00', '').replace('.', decimalMark),
+    foreignMoney: (amount) => inCurrency(amount.currency, unitsOf(amount), amount.decimals),
+    exchangeRate(amount, cents) {
+      const perEuro = unitsOf(amount) / Math.abs(cents / 100);
+
+      return inCurrency(amount.currency, perEuro, perEuro < 100 ? 4 : 2);
+    },
     percent: (decimal) => `${rate.format(Number(decimal))}%`,
     exactMoney: (milliCents) => precise.format(milliCents / 100_000),
     month: (day) => capitalised(month.format(new Date(day))),
@@ -81,6 +105,10 @@ function createFormat(language: Language, locale: string, decimalMark: string): 
     weekdayAndDate: (day) => capitalised(weekdayAndDate.format(new Date(day))),
     time: (instant) => time.format(instant),
   };
+}
+
+function unitsOf({ minorUnits, decimals }: ForeignAmount): number {
+  return minorUnits / 10 ** decimals;
 }
 
 function isSameYear(a: Day, b: Day): boolean {

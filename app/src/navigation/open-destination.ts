@@ -6,6 +6,7 @@ import { potOrMain, useAccountReader } from '../api/account.ts';
 const ROUTES = {
   inbox: 'Inbox',
   repay: 'Repay',
+  card_controls: 'CardControls',
   interest: 'Interest',
   phones: 'Security',
   personal_details: 'PersonalDetails',
@@ -40,6 +41,10 @@ export function useOpenDestination(): (destination: Destination) => void {
           return navigation.navigate('Schedule', { scheduleId: destination.scheduleId });
         case 'collection':
           return navigation.navigate('Collection', { collectionId: destination.collectionId });
+        case 'online_purchase':
+          return navigation.navigate('OnlinePurchase', { purchaseId: destination.purchaseId });
+        case 'payment_request':
+          return navigation.navigate('PaymentRequest', { requestId: destination.requestId });
         case 'card':
           return navigation.navigate('Tabs', { screen: 'Card' }, { pop: true });
         case 'transfer': {

@@ -1,6 +1,8 @@
 import { activity } from '../features/activity/feature.ts';
 import { auth } from '../features/auth/feature.ts';
+import { cardRules } from '../features/card-rules/feature.ts';
 import { cards } from '../features/cards/feature.ts';
+import { categories } from '../features/categories/feature.ts';
 import { closing } from '../features/closing/feature.ts';
 import { dailyLimit } from '../features/daily-limit/feature.ts';
 import { directDebits } from '../features/direct-debits/feature.ts';
@@ -8,10 +10,13 @@ import type { Feature } from '../features/feature.ts';
 import { forecast } from '../features/forecast/feature.ts';
 import { ideal } from '../features/ideal/feature.ts';
 import { inbox } from '../features/inbox/feature.ts';
+import { insights } from '../features/insights/feature.ts';
 import { interest } from '../features/interest/feature.ts';
 import { notifications } from '../features/notifications/feature.ts';
 import { onboarding } from '../features/onboarding/feature.ts';
+import { onlinePurchases } from '../features/online-purchases/feature.ts';
 import { payees } from '../features/payees/feature.ts';
+import { paymentRequests } from '../features/payment-requests/feature.ts';
 import { payments } from '../features/payments/feature.ts';
 import { pots } from '../features/pots/feature.ts';
 import { profile } from '../features/profile/feature.ts';
@@ -27,17 +32,22 @@ import { transfers } from '../features/transfers/feature.ts';
 const features = [
   activity,
   auth,
+  cardRules,
   cards,
+  categories,
   closing,
   dailyLimit,
   directDebits,
   forecast,
   ideal,
   inbox,
+  insights,
   interest,
   notifications,
   onboarding,
+  onlinePurchases,
   payees,
+  paymentRequests,
   payments,
   pots,
   profile,

@@ -1,24 +1,28 @@
+import type { PotColour } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Gradient } from './gradient.tsx';
 import { Icon, type IconName } from './icon.tsx';
 import { useIsShort } from './text-scale.ts';
 import { Text } from './text.tsx';
-import { useColours, type GradientName, type Tone } from './theme.ts';
+import { useColours, useHues, type GradientName, type Tone } from './theme.ts';
 
-export type BadgeFace = { icon: IconName } | { initialsOf: string };
+export type BadgeFace = { icon: IconName; hue?: PotColour } | { initialsOf: string };
 
 type Props = BadgeFace & { tone?: Tone; isLarge?: boolean };
 
-/** A round picture: an icon, or someone's initials. A short screen has no room for a large one. */
+/** A small picture: an icon, or someone's initials. A short screen has no room for a large one. */
 export function Badge({ tone = 'accent', isLarge: wantsLarge, ...face }: Props): ReactNode {
   const isLarge = !useIsShort() && wantsLarge;
-  const backgroundColor = useColours()[`${tone}Ground`];
+  const colours = useColours();
+  const hues = useHues();
+  const hue = 'icon' in face ? face.hue : undefined;
+  const backgroundColor = hue ? hues(hue).ground : colours[`${tone}Ground`];
 
   return (
     <View aria-hidden style={[styles.badge, isLarge && styles.large, { backgroundColor }]}>
       {'icon' in face ? (
-        <Icon name={face.icon} colour={tone} size={isLarge ? 32 : 18} />
+        <Icon name={face.icon} colour={tone} hue={hue} size={isLarge ? 32 : 20} />
       ) : (
         <Text variant={isLarge ? 'title' : 'label'} colour={tone} maxScale={1}>
           {initials(face.initialsOf)}
@@ -31,10 +35,15 @@ export function Badge({ tone = 'accent', isLarge: wantsLarge, ...face }: Props):
 /** An icon in a pot's colour. */
 export function Tile({ gradient, icon }: { gradient: GradientName; icon: IconName }): ReactNode {
   return (
-    <Gradient name={gradient} style={[styles.badge, styles.tile]}>
+    <Gradient name={gradient} style={styles.badge}>
       <Icon name={icon} colour="white" />
     </Gradient>
   );
+}
+
+/** Stands before a pot's name. */
+export function Dot({ hue }: { hue: PotColour }): ReactNode {
+  return <View aria-hidden style={[styles.dot, { backgroundColor: useHues()(hue).ink }]} />;
 }
 
 /** A short status on a gradient. */
@@ -61,12 +70,12 @@ const styles = StyleSheet.create({
   badge: {
     width: 40,
     height: 40,
-    borderRadius: 40,
+    borderRadius: 12,
     alignItems: 'center',
     justifyContent: 'center',
   },
-  large: { width: 76, height: 76 },
-  tile: { borderRadius: 12 },
+  large: { width: 76, height: 76, borderRadius: 22 },
+  dot: { width: 8, height: 8, borderRadius: 4 },
   pill: {
     flexDirection: 'row',
     alignItems: 'center',

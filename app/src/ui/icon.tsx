@@ -1,3 +1,4 @@
+import type { PotColour } from '@pots/contract';
 import ArrowDown from 'lucide-react-native/icons/arrow-down';
 import ArrowDownLeft from 'lucide-react-native/icons/arrow-down-left';
 import ArrowLeftRight from 'lucide-react-native/icons/arrow-left-right';
@@ -5,6 +6,7 @@ import ArrowUp from 'lucide-react-native/icons/arrow-up';
 import ArrowUpDown from 'lucide-react-native/icons/arrow-up-down';
 import ArrowUpRight from 'lucide-react-native/icons/arrow-up-right';
 import Ban from 'lucide-react-native/icons/ban';
+import Banknote from 'lucide-react-native/icons/banknote';
 import Bell from 'lucide-react-native/icons/bell';
 import Calendar from 'lucide-react-native/icons/calendar';
 import CalendarClock from 'lucide-react-native/icons/calendar-clock';
@@ -27,50 +29,72 @@ import FileCode from 'lucide-react-native/icons/file-code';
 import FileText from 'lucide-react-native/icons/file-text';
 import FingerprintPattern from 'lucide-react-native/icons/fingerprint-pattern';
 import Flag from 'lucide-react-native/icons/flag';
+import Fuel from 'lucide-react-native/icons/fuel';
 import Gauge from 'lucide-react-native/icons/gauge';
+import Globe from 'lucide-react-native/icons/globe';
+import GraduationCap from 'lucide-react-native/icons/graduation-cap';
+import HandCoins from 'lucide-react-native/icons/hand-coins';
+import HandHeart from 'lucide-react-native/icons/hand-heart';
+import HeartPulse from 'lucide-react-native/icons/heart-pulse';
 import House from 'lucide-react-native/icons/house';
 import IdCard from 'lucide-react-native/icons/id-card';
 import KeyRound from 'lucide-react-native/icons/key-round';
 import Landmark from 'lucide-react-native/icons/landmark';
 import Languages from 'lucide-react-native/icons/languages';
+import Link from 'lucide-react-native/icons/link';
 import List from 'lucide-react-native/icons/list';
 import Lock from 'lucide-react-native/icons/lock';
 import LockOpen from 'lucide-react-native/icons/lock-open';
 import LogOut from 'lucide-react-native/icons/log-out';
 import Mail from 'lucide-react-native/icons/mail';
 import Nfc from 'lucide-react-native/icons/nfc';
+import NotebookPen from 'lucide-react-native/icons/notebook-pen';
 import PartyPopper from 'lucide-react-native/icons/party-popper';
 import Pause from 'lucide-react-native/icons/pause';
 import Pencil from 'lucide-react-native/icons/pencil';
 import PiggyBank from 'lucide-react-native/icons/piggy-bank';
+import Plane from 'lucide-react-native/icons/plane';
 import Play from 'lucide-react-native/icons/play';
 import Plus from 'lucide-react-native/icons/plus';
 import QrCode from 'lucide-react-native/icons/qr-code';
 import ReceiptEuro from 'lucide-react-native/icons/receipt-euro';
+import ReceiptText from 'lucide-react-native/icons/receipt-text';
 import Repeat from 'lucide-react-native/icons/repeat';
 import ScanFace from 'lucide-react-native/icons/scan-face';
+import Scissors from 'lucide-react-native/icons/scissors';
 import Search from 'lucide-react-native/icons/search';
 import Settings2 from 'lucide-react-native/icons/settings-2';
+import Shapes from 'lucide-react-native/icons/shapes';
 import Share from 'lucide-react-native/icons/share';
 import Sheet from 'lucide-react-native/icons/sheet';
 import ShieldAlert from 'lucide-react-native/icons/shield-alert';
 import ShieldCheck from 'lucide-react-native/icons/shield-check';
+import ShoppingBag from 'lucide-react-native/icons/shopping-bag';
+import ShoppingBasket from 'lucide-react-native/icons/shopping-basket';
 import SkipForward from 'lucide-react-native/icons/skip-forward';
+import SlidersHorizontal from 'lucide-react-native/icons/sliders-horizontal';
 import Smartphone from 'lucide-react-native/icons/smartphone';
 import Snowflake from 'lucide-react-native/icons/snowflake';
+import Sparkles from 'lucide-react-native/icons/sparkles';
 import Split from 'lucide-react-native/icons/split';
 import Sprout from 'lucide-react-native/icons/sprout';
 import Star from 'lucide-react-native/icons/star';
+import Store from 'lucide-react-native/icons/store';
+import Ticket from 'lucide-react-native/icons/ticket';
+import TrainFront from 'lucide-react-native/icons/train-front';
 import Trash from 'lucide-react-native/icons/trash';
+import TrendingUp from 'lucide-react-native/icons/trending-up';
 import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 import Undo2 from 'lucide-react-native/icons/undo-2';
 import UserRound from 'lucide-react-native/icons/user-round';
 import UsersRound from 'lucide-react-native/icons/users-round';
+import Utensils from 'lucide-react-native/icons/utensils';
+import Wallet from 'lucide-react-native/icons/wallet';
 import WifiOff from 'lucide-react-native/icons/wifi-off';
 import X from 'lucide-react-native/icons/x';
 import Zap from 'lucide-react-native/icons/zap';
 import type { ReactNode } from 'react';
-import { useColours, type Colour } from './theme.ts';
+import { useColours, useHues, type Colour } from './theme.ts';
 
 // Imported one by one, or the bundle takes them all.
 const icons = {
@@ -145,6 +169,29 @@ const icons = {
   payees: UsersRound,
   saved: Star,
   again: Repeat,
+  basket: ShoppingBasket,
+  cutlery: Utensils,
+  train: TrainFront,
+  fuel: Fuel,
+  bag: ShoppingBag,
+  bill: ReceiptText,
+  health: HeartPulse,
+  scissors: Scissors,
+  ticket: Ticket,
+  plane: Plane,
+  study: GraduationCap,
+  giving: HandHeart,
+  cash: Banknote,
+  shapes: Shapes,
+  globe: Globe,
+  suggestion: Sparkles,
+  paidBack: HandCoins,
+  note: NotebookPen,
+  controls: SlidersHorizontal,
+  link: Link,
+  shop: Store,
+  rise: TrendingUp,
+  wallet: Wallet,
   unknown: CircleQuestionMark,
 };
 
@@ -153,11 +200,16 @@ export type IconName = keyof typeof icons;
 interface Props {
   name: IconName;
   colour?: Colour;
+  /** In place of `colour`. */
+  hue?: PotColour;
   size?: number;
 }
 
-export function Icon({ name, colour = 'text', size = 20 }: Props): ReactNode {
+export function Icon({ name, colour = 'text', hue, size = 20 }: Props): ReactNode {
   const Drawing = icons[name];
+  const colours = useColours();
+  const hues = useHues();
+  const color = hue ? hues(hue).ink : colours[colour];
 
-  return <Drawing aria-hidden color={useColours()[colour]} size={size} style={{ flexShrink: 0 }} />;
+  return <Drawing aria-hidden color={color} size={size} style={{ flexShrink: 0 }} />;
 }

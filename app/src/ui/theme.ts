@@ -73,4 +73,29 @@ export function gradientOf(name: GradientName): readonly [string, string] {
   return gradients[name] ?? gradients.slate;
 }
 
+/** A pot's or a category's colour on the canvas: `ink` for icons, dots and bars, on `ground`. */
+export interface Hue {
+  ink: string;
+  ground: string;
+}
+
+const inksOnDark: Record<PotColour, string> = {
+  forest: '#6FDDB4',
+  ocean: '#8AB8FF',
+  plum: '#C4A1F5',
+  berry: '#F78FB3',
+  coral: '#FFA27A',
+  amber: '#F5C46B',
+  teal: '#6FD3E3',
+  slate: '#B3BDCC',
+};
+
+const hueOf = (ink: string): Hue => ({ ink, ground: `${ink}22` });
+const lightHue = (name: PotColour): Hue => hueOf(gradientOf(name)[0]);
+const darkHue = (name: PotColour): Hue => hueOf(inksOnDark[name] ?? inksOnDark.slate);
+
+export function useHues(): (name: PotColour) => Hue {
+  return use(IsDarkContext) ? darkHue : lightHue;
+}
+
 export const size = { margin: 20, gap: 12, inset: 16, corner: 20, touch: 48 };

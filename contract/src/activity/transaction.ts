@@ -1,6 +1,8 @@
 import { z } from 'zod';
+import { categorySchema } from '../categories/category.ts';
 import { daySchema } from '../day.ts';
 import { cents, id, instant } from '../fields.ts';
+import { purchaseSchema } from './purchase.ts';
 
 export const transactionTypes = [
   'transfer_out',
@@ -22,10 +24,12 @@ export const typeOfKind = {
   transfer_out: 'transfer_out',
   direct_debit: 'transfer_out',
   transfer_in: 'transfer_in',
+  request_payment: 'transfer_in',
   ideal_payment: 'ideal_payment',
   ideal_topup: 'ideal_topup',
   card_payment: 'card',
   card_refund: 'card',
+  card_refund_reversal: 'card',
   repayment: 'card',
   interest: 'interest',
 } as const satisfies Record<string, TransactionType>;
@@ -64,8 +68,18 @@ export const transactionSchema = z.object({
   repaidCents: cents,
   kind: z.enum(transactionKinds),
   type: z.enum(transactionTypes),
+  /** As it was sent to us. */
   counterpartyName: z.string().nullable(),
   counterpartyIban: z.string().nullable(),
+  /** The counterparty as people know it: "Cafe Olivier" for "CCV*Cafe Olivier". */
+  partyName: z.string().nullable(),
+  /** The same in all payments with one counterparty, such as the branches of a chain. */
+  partyKey: z.string().nullable(),
+  /** Null for what is neither spending nor money back from it. */
+  category: categorySchema.nullable(),
+  purchase: purchaseSchema.nullable(),
+  /** The customer's own words, which nobody else sees. */
+  note: z.string().nullable(),
   /** The other side of a move. For a payment, a pot that paid after all or that it came back to. */
   otherPotId: id.nullable(),
   otherPotName: z.string().nullable(),

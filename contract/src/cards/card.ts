@@ -1,6 +1,11 @@
 import { z } from 'zod';
+import { ruleScopeSchema } from '../card-rules/rule.ts';
 import { daySchema } from '../day.ts';
 import { cents, id, instant } from '../fields.ts';
+
+/** What the customer can switch off. */
+export const cardUses = ['online', 'cash', 'outside_europe'] as const;
+export type CardUse = (typeof cardUses)[number];
 
 export const cardSchema = z.object({
   id,
@@ -11,6 +16,7 @@ export const cardSchema = z.object({
   linkedPotId: id,
   /** Set where the link ends by itself: its last day, and the pot that pays afterwards. */
   linkEnd: z.object({ until: daySchema, nextPotId: id }).nullable(),
+  switchedOff: z.array(z.enum(cardUses)),
   orderedAt: instant,
 });
 export type Card = z.output<typeof cardSchema>;
@@ -26,6 +32,8 @@ export const declineSchema = z.object({
   potId: id,
   potName: z.string(),
   merchantName: z.string().nullable(),
+  /** The rule that chose the pot. */
+  rule: ruleScopeSchema.nullable(),
   amountCents: cents,
   reason: z.enum([
     'card_not_activated',
@@ -37,6 +45,10 @@ export const declineSchema = z.object({
     'insufficient_funds',
     'amount_owed',
     'daily_limit_exceeded',
+    'cash_limit_exceeded',
+    'online_switched_off',
+    'cash_switched_off',
+    'outside_europe_switched_off',
   ]),
   /** How much more the pot should have held. */
   shortCents: cents,

@@ -3,7 +3,7 @@ import { receiptSchema } from '../activity/transaction.ts';
 import { daySchema } from '../day.ts';
 import type { EndpointTable } from '../endpoint.ts';
 import { amountCents, id } from '../fields.ts';
-import { cardSchema } from './card.ts';
+import { cardSchema, cardUses } from './card.ts';
 
 const fourDigits = z.string().regex(/^\d{4}$/u, 'must be four digits');
 
@@ -75,6 +75,44 @@ export const cardEndpoints = {
       'card_blocked',
       'idempotency_key_reused',
       'idempotency_key_voided',
+    ],
+  },
+  switchOffCardUse: {
+    summary: 'Decline online payments, cash, or payments outside Europe, from the very next one.',
+    method: 'DELETE',
+    path: '/cards/:cardId/uses/:use',
+    access: 'accountHolder',
+    input: z.strictObject({ cardId: id, use: z.enum(cardUses) }),
+    output: cardSchema,
+    refusals: ['not_found', 'card_blocked'],
+  },
+  switchOnCardUse: {
+    summary: 'Allow that use again.',
+    method: 'PUT',
+    path: '/cards/:cardId/uses/:use',
+    access: 'accountHolder',
+    signed: true,
+    refusesNewPhones: true,
+    input: z.strictObject({ cardId: id, use: z.enum(cardUses), idempotencyKey: id }),
+    output: cardSchema,
+    refusals: ['not_found', 'card_blocked', 'idempotency_key_reused', 'idempotency_key_voided'],
+  },
+  changePin: {
+    summary: "Choose another PIN. Only the card's processor keeps it.",
+    method: 'PUT',
+    path: '/cards/:cardId/pin',
+    access: 'accountHolder',
+    signed: true,
+    refusesNewPhones: true,
+    input: z.strictObject({ cardId: id, pin: fourDigits, idempotencyKey: id }),
+    output: cardSchema,
+    refusals: [
+      'not_found',
+      'card_not_activated',
+      'card_blocked',
+      'idempotency_key_reused',
+      'idempotency_key_voided',
+      'cards_unavailable',
     ],
   },
   linkCard: {

@@ -6,10 +6,13 @@ const subjectSchema = z.discriminatedUnion('screen', [
   z.object({ screen: z.literal('pot'), potId: id }),
   z.object({ screen: z.literal('schedule'), scheduleId: id }),
   z.object({ screen: z.literal('collection'), collectionId: id }),
+  z.object({ screen: z.literal('online_purchase'), purchaseId: id }),
+  z.object({ screen: z.literal('payment_request'), requestId: id }),
   z.object({
     screen: z.enum([
       'inbox',
       'card',
+      'card_controls',
       'repay',
       'interest',
       'phones',

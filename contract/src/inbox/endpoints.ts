@@ -6,6 +6,8 @@ import { destinationSchema } from './destination.ts';
 export const messageKinds = [
   'money_in',
   'topup_arrived',
+  'request_paid',
+  'request_expired',
   'card_refund',
   'reservation_released',
   'interest_paid',
@@ -14,7 +16,10 @@ export const messageKinds = [
   'payment_failed',
   'payment_returned',
   'card_declined',
+  'purchase_waiting',
+  'refund_reversed',
   'debt',
+  'price_rise',
 
   'shortfall',
   'bill_waiting',
@@ -30,6 +35,8 @@ export const messageKinds = [
   'account_unblocked',
   'account_reopened',
   'limit_raised',
+  'card_use_allowed',
+  'pin_changed',
   'contact_changed',
 
   'new_phone',

@@ -8,6 +8,7 @@ import { amountCents, cents, id, instant, nothing, ruled } from '../fields.ts';
 import { inboxSummarySchema } from '../inbox/endpoints.ts';
 import { launchSchema } from '../launches/launch.ts';
 import { limits } from '../limits.ts';
+import { onlinePurchaseSchema } from '../online-purchases/endpoints.ts';
 import { parsePotName } from '../rules/text.ts';
 import { incomeSplitSchema } from '../saving/income-split.ts';
 import { awaitedTopupSchema } from '../topups/endpoints.ts';
@@ -72,6 +73,8 @@ const overviewSchema = z.object({
   newPhoneLimit: newPhoneLimitSchema.optional(),
   /** The top-ups that may still arrive, newest first. Absent if there are none. */
   awaitedTopups: z.array(awaitedTopupSchema).optional(),
+  /** The online purchases that wait for approval, oldest first. Absent if there are none. */
+  waitingPurchases: z.array(onlinePurchaseSchema).optional(),
 });
 export type Overview = z.output<typeof overviewSchema>;
 export type AccountState = Overview['state'];

@@ -1,39 +1,33 @@
 import { randomUUID } from 'node:crypto';
+import { publicKeyOf, randomSecret, type EndpointName, type Schedule } from '@pots/contract';
+import { potSamples } from './sample-requests/pots.ts';
+import { cardSamples } from './sample-requests/cards.ts';
+import { cardRuleSamples } from './sample-requests/card-rules.ts';
+import { paymentRequestSamples } from './sample-requests/payment-requests.ts';
+import { activitySamples } from './sample-requests/activity.ts';
 import {
-  publicKeyOf,
-  randomSecret,
-  type EndpointName,
-  type Input,
-  type Schedule,
-} from '@pots/contract';
-import { landlord, sampleDetails, samplePicture } from './samples.ts';
+  amountCents,
+  newPhoto,
+  nothing,
+  once,
+  period,
+  type SampleRequests,
+  type Whole,
+} from './sample-requests/sample.ts';
+import { landlord, sampleDetails } from './samples.ts';
 import { insurer, type Scene } from './scene.ts';
 import { TestInstallation } from './test-installation.ts';
 
-type Whole<Name extends EndpointName> = Required<Input<Name>>;
-type SampleRequests = {
-  [Name in EndpointName]: (scene: Scene) => Whole<Name> | Promise<Whole<Name>>;
-};
-
 const { street, postcode, city, country, phone } = sampleDetails;
 const { creditorId } = insurer;
-const amountCents = 1_00;
 const password = 'another good password';
-const later = '2030-01-01';
-const period = { from: '2027-01-01', to: '2027-01-04' };
 const language = 'nl';
 const phoneName = 'Pixel 9';
 const installation = new TestInstallation();
 
-const nothing = (): Record<string, never> => ({});
 const newEmail = (): string => `${randomUUID()}@example.com`;
 const newPublicKey = (): string => publicKeyOf(randomSecret());
 const newDevice = (): Whole<'registerDevice'> => ({ token: randomUUID(), platform: 'ios' });
-const newPhoto = (): Promise<Buffer<ArrayBuffer>> => samplePicture().jpeg().toBuffer();
-
-function once<Fields>(fields: Fields): Fields & { idempotencyKey: string } {
-  return { ...fields, idempotencyKey: randomUUID() };
-}
 
 async function transferPlan(her: Scene): Promise<Whole<'scheduleTransfer'>> {
   const transfer = await sampleRequests.transfer(her);
@@ -96,24 +90,7 @@ export const sampleRequests: SampleRequests = {
   uploadPhoto: async () => ({ kind: 'selfie', photo: await newPhoto() }),
   submitIdentity: (her) => her.customer.uploadPhotos().then(() => sampleDetails),
 
-  overview: nothing,
-  awaitChange: () => ({ version: 'stale' }),
-  createPot: () => once({ name: 'Holiday', colour: 'plum', targetCents: 500_00 }),
-  updatePot: async (her) => ({
-    potId: await her.emptyPot(),
-    name: 'Holiday',
-    colour: 'plum',
-    targetCents: 500_00,
-    targetDate: later,
-  }),
-  reorderPots: async (her) => ({ potIds: [await her.emptyPot()] }),
-  potReservations: async (her) => ({ potId: await her.emptyPot() }),
-  potHistory: async (her) => ({ potId: await her.emptyPot() }),
-  lockPot: async (her) => ({ potId: await her.emptyPot(), until: later }),
-  openPotEarly: async (her) => once({ potId: await her.emptyPot() }),
-  deletePot: async (her) => ({ potId: await her.emptyPot() }),
-  move: async (her) =>
-    once({ fromPotId: await her.fullPot(), toPotId: await her.emptyPot(), amountCents }),
+  ...potSamples,
 
   setRoundUps: async (her) => ({ potId: await her.emptyPot() }),
   setIncomeSplit: async (her) => ({
@@ -198,29 +175,15 @@ export const sampleRequests: SampleRequests = {
   createTopup: async (her) => once({ potId: await her.emptyPot(), amountCents }),
   getTopup: async (her) => ({ topupId: (await her.customer.startTopup({ amountCents })).id }),
 
-  orderCard: () => once({}),
-  activateCard: async (her) => once({ ...(await her.customer.orderCard()), pin: '7391' }),
-  freezeCard: async (her) => ({ cardId: await her.card(), isFrozen: true }),
-  unfreezeCard: async (her) => once({ cardId: await her.card() }),
-  linkCard: async (her) => ({
-    cardId: await her.card(),
-    potId: await her.emptyPot(),
-    until: later,
-  }),
-  blockCard: async (her) => ({ cardId: await her.card() }),
-  repay: async (her) => once({ potId: await her.fullPotBesideDebt(), amountCents }),
+  ...cardSamples,
+  ...cardRuleSamples,
+  ...paymentRequestSamples,
 
   getIdealRequest: async (her) => ({ requestId: (await her.order()).requestId }),
   payIdealRequest: async (her) => once({ ...(await her.order()), potId: await her.fullPot() }),
   cancelIdealRequest: async (her) => ({ requestId: (await her.order()).requestId }),
 
-  async listTransactions(her) {
-    const { id, potId, type } = await her.transaction();
-    return { cursor: id, potId, type, search: 'rent', ...period, limit: 10 };
-  },
-  getTransaction: async (her) => ({ transactionId: (await her.transaction()).id }),
-  listRefunds: async (her) => ({ transactionId: await her.bookedPayment() }),
-  resolveKey: async (her) => ({ idempotencyKey: (await her.transaction()).idempotencyKey }),
+  ...activitySamples,
 
   statement: () => ({ format: 'csv', ...period, language }),
   annualOverview: () => ({ year: 2027 }),

@@ -4,9 +4,12 @@ import {
   photoKinds,
   type Card,
   type Client,
+  type Day,
   type Input,
   type Message,
+  type MonthInsights,
   type Overview,
+  type PaymentRequest,
   type Pot,
   type PotForecast,
   type Schedule,
@@ -146,8 +149,19 @@ export class TestCustomer implements Credentials {
     return this.api.scheduleTransfer({ ...plan, idempotencyKey }, this.phone.key());
   }
 
-  async payFrom(rule: Input<'setCreditorPot'>): Promise<void> {
-    await this.api.setCreditorPot(rule);
+  async payFrom(rule: Input<'setCreditorPot'> | Input<'setCardRule'>): Promise<void> {
+    await ('creditorId' in rule ? this.api.setCreditorPot(rule) : this.api.setCardRule(rule));
+  }
+
+  insights(month: Day): Promise<MonthInsights> {
+    return this.api.monthInsights({ month });
+  }
+
+  requestMoney({
+    idempotencyKey = randomUUID(),
+    ...request
+  }: Keyless<Input<'requestMoney'>>): Promise<PaymentRequest> {
+    return this.api.requestMoney({ ...request, idempotencyKey });
   }
 
   async refundDirectDebit(transactionId: string): Promise<Transaction> {

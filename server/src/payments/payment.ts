@@ -1,4 +1,13 @@
-import type { Day, FailureReason, TransactionKind, TransactionState } from '@pots/contract';
+import {
+  guessCategory,
+  partyKeyOf,
+  type Category,
+  type Day,
+  type FailureReason,
+  type Purchase,
+  type TransactionKind,
+  type TransactionState,
+} from '@pots/contract';
 import type { Account } from '../ledger/account.ts';
 import type { DecisionContext, Decision, Effect, Operation } from '../ledger/operation.ts';
 
@@ -19,6 +28,9 @@ export interface Payment {
   /** Only ever shown and searched. */
   description: string;
   reference: string | null;
+  partyKey: string | null;
+  category: Category | null;
+  note: string | null;
 
   createdAt: string;
   bookedAt: string | null;
@@ -40,6 +52,7 @@ export interface Payment {
   cardId: string | null;
   /** The processor's id, which the parts and refunds of one card payment share. */
   cardPaymentId: string | null;
+  purchase: Purchase | null;
   /** What a settlement cost beyond what its pot held, and how much of that is repaid. */
   owedCents: number;
   repaidCents: number;
@@ -52,13 +65,13 @@ export interface Payment {
 
 export type PaymentFacts = Pick<Payment, 'kind' | 'idempotencyKey'> & Partial<Payment>;
 
-/** Booked, unless the facts say otherwise. */
+/** Booked, unless the facts say otherwise. Without a category in them, it gets our guess. */
 export function newPayment(
   account: Account,
   facts: PaymentFacts & Pick<Payment, 'potId' | 'amountCents'>,
   { now, newId }: DecisionContext,
 ): Payment {
-  return {
+  const payment: Payment = {
     id: newId(),
     accountId: account.id,
     state: 'booked',
@@ -66,6 +79,9 @@ export function newPayment(
     counterpartyIban: null,
     description: '',
     reference: null,
+    partyKey: null,
+    category: null,
+    note: null,
     createdAt: now,
     bookedAt: now,
     undoneAt: null,
@@ -78,6 +94,7 @@ export function newPayment(
     potChangeId: null,
     cardId: null,
     cardPaymentId: null,
+    purchase: null,
     owedCents: 0,
     repaidCents: 0,
     requestId: null,
@@ -85,6 +102,10 @@ export function newPayment(
     scheduleId: null,
     ...facts,
   };
+  payment.partyKey ??= partyKeyOf(payment);
+  payment.category ??= guessCategory(payment);
+
+  return payment;
 }
 
 export type PaymentOperation<Found = object> = Operation<Payment, Found>;

@@ -15,6 +15,7 @@ const CHANGING_COLUMNS = {
   potChangeId: 'uuid',
   owedCents: 'bigint',
   repaidCents: 'bigint',
+  purchase: 'jsonb',
 };
 type PaymentChanges = Pick<Payment, keyof typeof CHANGING_COLUMNS>;
 
@@ -28,6 +29,9 @@ export const PAYMENT_COLUMNS: Columns<Payment> = {
   counterpartyIban: 'text',
   description: 'text',
   reference: 'text',
+  partyKey: 'text',
+  category: 'category',
+  note: 'text',
   createdAt: 'timestamptz',
   toPotId: 'uuid',
   arrivalId: 'uuid',

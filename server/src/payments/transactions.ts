@@ -1,4 +1,4 @@
-import { moveCauses, Refusal, typeOfKind, type Transaction } from '@pots/contract';
+import { moveCauses, partyNameOf, Refusal, typeOfKind, type Transaction } from '@pots/contract';
 import { sql } from 'kysely';
 import type { LivePot } from '../ledger/account.ts';
 import { oneRow } from '../platform/database/bulk-read.ts';
@@ -33,6 +33,11 @@ export function transactionsOf(payment: Payment, pots: PotName[]): [Transaction,
     repaidCents: payment.repaidCents,
     counterpartyName: payment.counterpartyName,
     counterpartyIban: payment.counterpartyIban,
+    partyName: partyNameOf(payment),
+    partyKey: payment.partyKey,
+    category: payment.category,
+    purchase: payment.purchase,
+    note: payment.note,
     otherPotId,
     otherPotName: otherPotId && nameOf(otherPotId),
     description: payment.description,

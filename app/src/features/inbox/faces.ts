@@ -10,6 +10,8 @@ interface Face {
 const FACES: Record<MessageKind, Face> = {
   money_in: { icon: 'moneyIn' },
   topup_arrived: { icon: 'add' },
+  request_paid: { icon: 'paidBack' },
+  request_expired: { icon: 'waiting' },
   card_refund: { icon: 'returned' },
   reservation_released: { icon: 'card' },
   interest_paid: { icon: 'interest' },
@@ -18,7 +20,10 @@ const FACES: Record<MessageKind, Face> = {
   payment_failed: { icon: 'warning', tone: 'danger' },
   payment_returned: { icon: 'returned', tone: 'danger' },
   card_declined: { icon: 'card', tone: 'danger' },
+  purchase_waiting: { icon: 'shield', tone: 'warning' },
+  refund_reversed: { icon: 'returned', tone: 'warning' },
   debt: { icon: 'warning', tone: 'danger' },
+  price_rise: { icon: 'rise', tone: 'warning' },
 
   shortfall: { icon: 'upcoming', tone: 'warning' },
   bill_waiting: { icon: 'waiting', tone: 'warning' },
@@ -34,6 +39,8 @@ const FACES: Record<MessageKind, Face> = {
   account_unblocked: { icon: 'unlock' },
   account_reopened: { icon: 'unlock' },
   limit_raised: { icon: 'limit', tone: 'warning' },
+  card_use_allowed: { icon: 'controls' },
+  pin_changed: { icon: 'password', tone: 'warning' },
   contact_changed: { icon: 'profile', tone: 'warning' },
 
   new_phone: { icon: 'phone', tone: 'warning' },

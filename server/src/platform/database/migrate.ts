@@ -30,6 +30,12 @@ import { pruning } from './migrations/0024-pruning.ts';
 import { messages } from './migrations/0025-messages.ts';
 import { bills } from './migrations/0026-bills.ts';
 import { forecast } from './migrations/0027-forecast.ts';
+import { categories } from './migrations/0028-categories.ts';
+import { cardRules } from './migrations/0029-card-rules.ts';
+import { cardUses } from './migrations/0030-card-uses.ts';
+import { paymentRequests } from './migrations/0031-payment-requests.ts';
+import { insights } from './migrations/0032-insights.ts';
+import { potFaces } from './migrations/0033-pot-faces.ts';
 import { requireUnicode } from './require-unicode.ts';
 
 /** Tasks of earlier releases, whose schedules would go on making jobs. */
@@ -72,6 +78,12 @@ const migrations = {
   '0025-messages': script(messages),
   '0026-bills': script(bills),
   '0027-forecast': script(forecast),
+  '0028-categories': categories,
+  '0029-card-rules': script(cardRules),
+  '0030-card-uses': script(cardUses),
+  '0031-payment-requests': script(paymentRequests),
+  '0032-insights': script(insights),
+  '0033-pot-faces': script(potFaces),
 };
 
 export function migratorOf(db: Database): Migrator {

@@ -1,11 +1,15 @@
 import type { BackOfficeTables } from './tables/back-office.ts';
 import type { BillTables } from './tables/bills.ts';
+import type { CardRuleTables } from './tables/card-rules.ts';
 import type { CustomerTables } from './tables/customers.ts';
 import type { ForecastTables } from './tables/forecast.ts';
+import type { InsightTables } from './tables/insights.ts';
 import type { InterestTables } from './tables/interest.ts';
 import type { LedgerTables } from './tables/ledger.ts';
 import type { MessageTables } from './tables/messages.ts';
+import type { PaymentRequestTables } from './tables/payment-requests.ts';
 import type { PaymentTables } from './tables/payments.ts';
+import type { PotPhotoTables } from './tables/pot-photos.ts';
 import type { SignInTables } from './tables/sign-in.ts';
 
 /** The schema that the migrations build, as Kysely sees it. A test holds the two equal. */
@@ -15,6 +19,10 @@ export interface Tables
     CustomerTables,
     LedgerTables,
     PaymentTables,
+    CardRuleTables,
+    InsightTables,
+    PaymentRequestTables,
+    PotPhotoTables,
     BillTables,
     ForecastTables,
     MessageTables,

@@ -80,6 +80,8 @@ export async function readActivity(
     returns: page
       .filter((row) => 'transaction' in row)
       .map(({ id, createdAt, transaction }) => ({ id, createdAt, transaction })),
+    sidelines: [],
+    days: [],
     nextCursor: (newest.length > limit && page.at(-1)?.id) || null,
   };
 }

@@ -1,10 +1,12 @@
 import type {
   AccountState,
+  Category,
   Day,
   DayBalance,
   FailureReason,
   IncomeSplit,
   PotColour,
+  Purchase,
   RefusalCode,
   TransactionKind,
   TransactionState,
@@ -70,6 +72,10 @@ export interface LedgerTables {
     counterpartyIban: string | null;
     description: string;
     reference: string | null;
+    partyKey: string | null;
+    category: Category | null;
+    note: string | null;
+    purchase: Purchase | null;
     createdAt: Date;
     bookedAt: Date | null;
     undoneAt: Date | null;
@@ -89,6 +95,7 @@ export interface LedgerTables {
     scheduleId: string | null;
     searchKey: GeneratedAlways<string | null>;
   };
+  chosenCategories: { accountId: string; partyKey: string; category: Category };
   paymentReturns: {
     id: string;
     accountId: string;

@@ -1,0 +1,5 @@
+import type { ReactNode } from 'react';
+
+export function PotRules(_props: { potId: string }): ReactNode {
+  return null;
+}

@@ -1,0 +1,3 @@
+import { type SampleRequests } from './sample.ts';
+
+export const paymentRequestSamples = {} satisfies Partial<SampleRequests>;

@@ -1,0 +1,22 @@
+import { amountCents, later, nothing, once, type SampleRequests } from './sample.ts';
+
+export const potSamples = {
+  overview: nothing,
+  awaitChange: () => ({ version: 'stale' }),
+  createPot: () => once({ name: 'Holiday', colour: 'plum', targetCents: 500_00 }),
+  updatePot: async (her) => ({
+    potId: await her.emptyPot(),
+    name: 'Holiday',
+    colour: 'plum',
+    targetCents: 500_00,
+    targetDate: later,
+  }),
+  reorderPots: async (her) => ({ potIds: [await her.emptyPot()] }),
+  potReservations: async (her) => ({ potId: await her.emptyPot() }),
+  potHistory: async (her) => ({ potId: await her.emptyPot() }),
+  lockPot: async (her) => ({ potId: await her.emptyPot(), until: later }),
+  openPotEarly: async (her) => once({ potId: await her.emptyPot() }),
+  deletePot: async (her) => ({ potId: await her.emptyPot() }),
+  move: async (her) =>
+    once({ fromPotId: await her.fullPot(), toPotId: await her.emptyPot(), amountCents }),
+} satisfies Partial<SampleRequests>;
