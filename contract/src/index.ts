@@ -95,7 +95,7 @@ export {
   signRequest,
   type SigningKey,
 } from './auth/signing.ts';
-export type { CardRule, RuleOffer, RuleScope } from './card-rules/rule.ts';
+export { isAbroad, type CardRule, type RuleOffer, type RuleScope } from './card-rules/rule.ts';
 export {
   cardUses,
   isLinkedTo,
@@ -160,11 +160,13 @@ export {
 export type { Promotion } from './promotions/endpoints.ts';
 export {
   potColours,
+  potIcons,
   type AccountState,
   type DayBalance,
   type Overview,
   type Pot,
   type PotColour,
+  type PotIcon,
 } from './pots/endpoints.ts';
 export { isPotNameTaken, nextPotColour, shownPotName } from './pots/rules.ts';
 export {

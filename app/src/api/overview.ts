@@ -71,7 +71,7 @@ function useReloads(overview: Partial<Overview> = {}): void {
   const { queryClient } = useSession();
   const { revision, today, accruedMilliCents, rate, inbox, newPhoneLimit } = overview;
 
-  useOnChange(revision, () => reload(queryClient, 'transactions'));
+  useOnChange(revision, () => reload(queryClient, 'transactions', 'card-rules'));
   useOnChange(`${today} ${revision}`, () =>
     reload(queryClient, 'pot-history', 'schedules', 'direct-debits', 'forecast'),
   );

@@ -16,6 +16,8 @@ export interface Format {
   signedMoney: (cents: number) => string;
   /** Without decimals where they are zero. */
   roundMoney: (cents: number) => string;
+  /** To the nearest euro, for an overview. Under ten euros the cents matter, and stay. */
+  aboutMoney: (cents: number) => string;
   /** As someone would type it into a field. */
   typedMoney: (cents: number) => string;
   exactMoney: (milliCents: number) => string;
@@ -25,6 +27,8 @@ export interface Format {
   exchangeRate: (amount: ForeignAmount, cents: number) => string;
   percent: (decimal: string) => string;
   month: (day: Day) => string;
+  /** Without the year, to start a line with. */
+  monthName: (day: Day) => string;
   shortMonth: (day: Day) => string;
   date: (day: Day) => string;
   dayAndMonth: (day: Day) => string;
@@ -85,6 +89,8 @@ function createFormat(language: Language, locale: string, decimalMark: string): 
     money: (cents) => exact.format(cents / 100),
     signedMoney: (cents) => (cents > 0 ? '+' : '−') + exact.format(Math.abs(cents) / 100),
     roundMoney: (cents) => (cents % 100 === 0 ? whole : exact).format(cents / 100),
+    aboutMoney: (cents) =>
+      (Math.abs(cents) < 10_00 && cents % 100 ? exact : whole).format(cents / 100),
     typedMoney: (cents) => centsToDecimal(cents).replace('.00', '').replace('.', decimalMark),
     foreignMoney: (amount) => inCurrency(amount.currency, unitsOf(amount), amount.decimals),
     exchangeRate(amount, cents) {
@@ -95,6 +101,7 @@ function createFormat(language: Language, locale: string, decimalMark: string): 
     percent: (decimal) => `${rate.format(Number(decimal))}%`,
     exactMoney: (milliCents) => precise.format(milliCents / 100_000),
     month: (day) => capitalised(month.format(new Date(day))),
+    monthName: (day) => capitalised(yearlessMonth.format(new Date(day))),
     shortMonth: (day) => shortMonth.format(new Date(day)),
     date: (day) => date.format(new Date(day)),
     dayAndMonth: (day) => yearlessDate.format(new Date(day)),

@@ -28,6 +28,7 @@ export const en = {
     text: 'Until then it can send at most €1,000, and cannot change your details or log other phones out.',
     closing: 'For your safety, it cannot close your account until then.',
     unfreezing: 'For your safety, it cannot unfreeze your card until then.',
+    cardControls: 'For your safety, it cannot switch these back on or change your PIN until then.',
     locking: 'For your safety, it cannot lock a pot or unlock one early until then.',
   },
 } as const;
@@ -60,6 +61,8 @@ export const nl: Translation<typeof en> = {
     text: 'Tot dan kun je er hooguit €\u00A01.000 mee versturen, je gegevens niet wijzigen en andere telefoons niet uitloggen.',
     closing: 'Voor je veiligheid kun je je rekening tot die tijd niet opheffen met deze telefoon.',
     unfreezing: 'Voor je veiligheid kun je je pas tot die tijd niet aanzetten met deze telefoon.',
+    cardControls:
+      'Voor je veiligheid kun je tot die tijd met deze telefoon niets weer aanzetten en je pincode niet wijzigen.',
     locking:
       'Voor je veiligheid kun je tot die tijd met deze telefoon geen potje op slot zetten of eerder openen.',
   },
