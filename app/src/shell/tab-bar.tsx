@@ -3,14 +3,15 @@ import { type ReactNode, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { SafeAreaInsetsContext, useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useAccount } from '../api/account.ts';
-import { ActivityScreen } from '../features/activity/activity-screen.tsx';
 import { useOpenPaymentLinks } from '../features/ideal/payment-links.tsx';
 import { useKeepRegistered } from '../features/notifications/api.ts';
 import { useOpenTappedPush } from '../features/notifications/push-taps.tsx';
+import { useOpenWaitingPurchases } from '../features/online-purchases/use-open-waiting-purchases.ts';
 import type { TabRoutes } from '../navigation/routes.ts';
 import { font } from '../ui/fonts.ts';
 import { Icon, type IconName } from '../ui/icon.tsx';
 import { useColours } from '../ui/theme.ts';
+import { ActivityTab } from './screens/activity-tab.tsx';
 import { CardScreen } from './screens/card-screen.tsx';
 import { HomeScreen } from './screens/home-screen.tsx';
 import { PayScreen } from './screens/pay-screen.tsx';
@@ -37,6 +38,7 @@ export function TabBar(): ReactNode {
 
   useOpenPaymentLinks();
   useOpenTappedPush();
+  useOpenWaitingPurchases();
   useKeepRegistered();
 
   return (
@@ -65,7 +67,7 @@ export function TabBar(): ReactNode {
       <Tab.Screen name="Home" component={HomeScreen} />
       {!isClosed && <Tab.Screen name="Pay" component={PayScreen} />}
       {!isClosed && <Tab.Screen name="Card" component={CardScreen} />}
-      <Tab.Screen name="Activity" component={ActivityScreen} />
+      <Tab.Screen name="Activity" component={ActivityTab} />
       <Tab.Screen name="Profile" component={ProfileScreen} />
     </Tab.Navigator>
   );

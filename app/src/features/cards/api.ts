@@ -1,6 +1,15 @@
-import type { Output } from '@pots/contract';
+import type { Card, Output } from '@pots/contract';
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
+import { useCardChange } from '../../api/card.ts';
 import { useSession } from '../../session/use-session.ts';
+import type { Action } from '../../ui/use-action.ts';
+
+export function useFreeze(cardId: string): Action<Card> {
+  return useCardChange(
+    (api) => api.freezeCard({ cardId, isFrozen: true }),
+    ({ state }) => state === 'frozen',
+  );
+}
 
 export function useRefunds(transactionId: string): UseQueryResult<Output<'listRefunds'>> {
   const { api } = useSession();

@@ -1,5 +1,7 @@
 import type { Feature } from '../feature.ts';
 import { ActivateCardScreen } from './activate-card-screen.tsx';
+import { CardControlsScreen } from './card-controls-screen.tsx';
+import { ChangePinScreen } from './change-pin-screen.tsx';
 import { OrderCardScreen } from './order-card-screen.tsx';
 import { RepayScreen } from './repay-screen.tsx';
 import * as texts from './texts.ts';
@@ -8,6 +10,8 @@ declare module '../../navigation/routes.ts' {
   interface AccountRoutes {
     OrderCard: undefined;
     ActivateCard: { cardId: string };
+    CardControls: undefined;
+    ChangePin: { cardId: string };
     Repay: undefined;
   }
 }
@@ -17,6 +21,8 @@ export const cards = {
   accountScreens: {
     OrderCard: { component: OrderCardScreen, slidesUp: true, notForClosedAccounts: true },
     ActivateCard: { component: ActivateCardScreen, slidesUp: true, notForClosedAccounts: true },
+    CardControls: { component: CardControlsScreen, notForClosedAccounts: true },
+    ChangePin: { component: ChangePinScreen, slidesUp: true, notForClosedAccounts: true },
     Repay: { component: RepayScreen, slidesUp: true },
   },
 } satisfies Feature;

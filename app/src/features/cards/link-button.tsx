@@ -2,11 +2,12 @@ import { type Card, type Day, type Pot, returnsTo } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { potOrMain, useAccount, useIsOffline } from '../../api/account.ts';
+import { useCardRules } from '../../api/card-rules.ts';
 import { useCardLink } from '../../api/card.ts';
 import { Button } from '../../ui/button.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { Text } from '../../ui/text.tsx';
-import { useLastDayText, usualPotId } from './link-end.tsx';
+import { isOutranked, useLastDayText, usualPotId } from './link-end.tsx';
 
 export interface Link {
   potId: string;
@@ -33,13 +34,14 @@ export function LinkButton({ card, link, onLinked }: Props): ReactNode {
     ? t('action', { pot: pot.name, day: lastDayText(end.until) })
     : t('forGood', { pot: pot.name });
 
+  const pausesRules = useCardRules().some((rule) => isOutranked(rule, pot.id));
   const save = useCardLink();
 
   return (
     <>
       {end && (
         <Text aria-live="polite" variant="caption" colour="muted" isCentred>
-          {t('afterwards', { next: end.next.name })}
+          {t(pausesRules ? 'afterwardsWithRules' : 'afterwards', { next: end.next.name })}
         </Text>
       )}
       <ErrorNotice error={save.error} />

@@ -1,4 +1,4 @@
-import { addDays, type Card, type Day, daysBetween } from '@pots/contract';
+import { addDays, type Card, type CardRule, type Day, daysBetween } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { potOrMain, useAccount, useToday } from '../../api/account.ts';
@@ -10,6 +10,11 @@ const WEEK_DAYS = 7;
 /** The pot that pays whenever no link for a while is running. */
 export function usualPotId({ linkEnd, linkedPotId }: Card): string {
   return linkEnd?.nextPotId ?? linkedPotId;
+}
+
+/** Whether a link for a while to this pot would set the rule aside. Only a shop's rule holds. */
+export function isOutranked({ scope, potId }: CardRule, linkedPotId: string): boolean {
+  return scope.kind !== 'shop' && potId !== linkedPotId;
 }
 
 /** The first Sunday after this day. */
@@ -55,7 +60,6 @@ export function LastDayField(field: FieldProps): ReactNode {
     <DateField
       {...field}
       today={today}
-
       label={t('lastDay')}
       first={today}
       shortcuts={[

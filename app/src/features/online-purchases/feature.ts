@@ -1,4 +1,6 @@
 import type { Feature } from '../feature.ts';
+import { OnlinePurchaseScreen } from './online-purchase-screen.tsx';
+import * as texts from './texts.ts';
 
 declare module '../../navigation/routes.ts' {
   interface AccountRoutes {
@@ -6,4 +8,7 @@ declare module '../../navigation/routes.ts' {
   }
 }
 
-export const onlinePurchases = { texts: {} } satisfies Feature;
+export const onlinePurchases = {
+  texts: { onlinePurchases: texts },
+  accountScreens: { OnlinePurchase: { component: OnlinePurchaseScreen, slidesUp: true } },
+} satisfies Feature;

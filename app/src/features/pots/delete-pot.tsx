@@ -11,6 +11,7 @@ import { ErrorNotice, Notice } from '../../ui/notice.tsx';
 import { Sheet } from '../../ui/sheet.tsx';
 import { Text } from '../../ui/text.tsx';
 import { useBills } from './bills.ts';
+import { EndingRules } from './ending-rules.tsx';
 import { LinkedPotChoice } from './linked-pot-choice.tsx';
 import { PotBills, usePotBills } from './pot-bills.tsx';
 import { useLockText } from './use-lock-text.ts';
@@ -143,6 +144,7 @@ function Consequences({ potId, schedules }: { potId: string; schedules: Schedule
       {awaitedTopups?.some(isForThisPot) && (
         <Notice icon="waiting" title={t('delete.divertsTopup')} />
       )}
+      <EndingRules potId={potId} />
       {card?.linkEnd?.nextPotId === potId && (
         <Notice icon="card" title={t('saving:lock.divertsCard')} />
       )}

@@ -1,21 +1,24 @@
-import type { Transaction } from '@pots/contract';
+import { canChangePot, type RuleScope, type Transaction } from '@pots/contract';
 import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { potOrMain, useAccount, useIsOffline } from '../../api/account.ts';
+import { findRule, useCardRules, useSetRule } from '../../api/card-rules.ts';
 import { useTransaction } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
+import { Card } from '../../ui/card.tsx';
 import { NotLoaded } from '../../ui/loaded.tsx';
 import { ErrorNotice, FieldError } from '../../ui/notice.tsx';
 import { OptionList } from '../../ui/picker.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
+import { SwitchRow } from '../../ui/switch-row.tsx';
 import { Text } from '../../ui/text.tsx';
 import { useRefunds } from '../cards/api.ts';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
 import { sendOnce, type Sent } from '../payments/send-once.ts';
-import { faceOf } from '../payments/transaction-wording.ts';
+import { faceOf, finalPotOf } from '../payments/transaction-wording.ts';
 import { useSend } from '../payments/use-send.ts';
 import { usePotOptions } from '../pots/pot-choice.tsx';
 
@@ -40,6 +43,7 @@ export function ChangePayingPotScreen({ navigation, route }: Props): ReactNode {
   );
 }
 
+/** Moves the money for this payment, makes a card rule for the next ones, or does both. */
 function ChangeForm({
   payment,
   refundedCents,
@@ -50,34 +54,56 @@ function ChangeForm({
   const session = useSession();
   const pots = useAccount((account) => account.pots);
   const [potId, setPotId] = useState<string>();
+  const [wantsRule, setWantsRule] = useState(false);
 
   const amountCents = -payment.amountCents - refundedCents;
-  const merchant = payment.counterpartyName ?? t('activity:cardPayment');
-  const payer = potOrMain(pots, payment.otherPotId ?? payment.potId);
-  const chosen = pots.find(({ id }) => id === potId && id !== payer.id);
+  const merchant = payment.partyName ?? t('activity:cardPayment');
+  const payer = potOrMain(pots, finalPotOf(payment).id);
+  const chosen = pots.find(({ id }) => id === potId) ?? payer;
 
-  const { send, isBusy, refusal } = useSend(
-    (newPotId: string) =>
-      sendOnce(
-        session,
-        { amountCents, recipient: payer.name, details: [payment.id, newPotId] },
-        (idempotencyKey) =>
-          session.api.changePayingPot({
-            transactionId: payment.id,
-            potId: newPotId,
-            idempotencyKey,
-          }),
-      ),
-    leave,
-  );
-  const isShort = chosen && chosen.balanceCents < amountCents && !isBusy;
+  const canMove = canChangePot(payment) && amountCents > 0;
+  const moves = canMove && chosen !== payer;
 
-  function leave(sent: Sent): void {
-    if (sent.unanswered) return navigation.replace('PaymentResult', sent);
+  const shop = shopScopeOf(payment);
+  const rules = useCardRules();
+  const ruledPot = pots.find(({ id }) => shop && id === findRule(rules, shop)?.potId);
+  const isForAlways = shop && (wantsRule || !canMove) && !chosen.lock;
+  const newRule = isForAlways && chosen !== ruledPot && { scope: shop, potId: chosen.id };
+  const saveRule = useSetRule();
+
+  const { send, isBusy, refusal } = useSend<void>(async () => {
+    // The rule first: it is safe to repeat, and the move ends this screen.
+    if (newRule) await saveRule.mutateAsync(newRule);
+
+    return sendOnce(
+      session,
+      { amountCents, recipient: payer.name, details: [payment.id, chosen.id] },
+      (idempotencyKey) =>
+        session.api.changePayingPot({
+          transactionId: payment.id,
+          potId: chosen.id,
+          idempotencyKey,
+        }),
+    );
+  }, leave);
+  const isShort = moves && chosen.balanceCents < amountCents && !isBusy;
+
+  function submit(): void {
+    if (moves) send();
+    else if (newRule) saveRule.mutate(newRule, { onSuccess: () => leave() });
+  }
+
+  function leave(sent?: Sent): void {
+    if (sent?.unanswered) return navigation.replace('PaymentResult', sent);
 
     session.device.playHaptic('success');
     navigation.goBack();
   }
+
+  const effect = moves
+    ? t('otherPot.effect', { amount: money(amountCents), from: chosen.name, to: payer.name })
+    : newRule && t('otherPot.nextTime', { shop: merchant, pot: chosen.name });
+  const action = t(isForAlways ? 'otherPot.alwaysAction' : 'otherPot.action', { pot: chosen.name });
 
   return (
     <Screen
@@ -85,21 +111,17 @@ function ChangeForm({
       footer={
         <>
           <FieldError text={isShort ? t('errors:insufficient_funds') : undefined} isCentred />
-          {chosen && !isShort && (
+          {effect && !isShort ? (
             <Text aria-live="polite" variant="caption" colour="muted" isCentred>
-              {t('otherPot.effect', {
-                amount: money(amountCents),
-                from: chosen.name,
-                to: payer.name,
-              })}
+              {effect}
             </Text>
-          )}
-          <ErrorNotice error={refusal} />
+          ) : null}
+          <ErrorNotice error={moves ? refusal : saveRule.error} />
           <Button
-            label={chosen ? t('otherPot.action', { pot: chosen.name }) : t('otherPot.choose')}
-            onPress={() => chosen && send(chosen.id)}
-            isDisabled={useIsOffline() || !chosen || isShort || amountCents === 0}
-            isBusy={isBusy}
+            label={effect ? action : t('otherPot.choose')}
+            onPress={submit}
+            isDisabled={useIsOffline() || !effect || isShort}
+            isBusy={isBusy || saveRule.isPending}
           />
         </>
       }
@@ -113,11 +135,34 @@ function ChangeForm({
             : merchant
         }
       />
-      <OptionList
-        options={usePotOptions('from')}
-        value={(chosen ?? payer).id}
-        onChange={setPotId}
-      />
+      {shop && canMove && (
+        <Card>
+          <SwitchRow
+            title={t('otherPot.always')}
+            subtitle={
+              ruledPot
+                ? t('otherPot.hasRule', { pot: ruledPot.name })
+                : t('otherPot.alwaysText', { shop: merchant })
+            }
+            isOn={wantsRule}
+            onChange={setWantsRule}
+            isDisabled={isBusy}
+          />
+        </Card>
+      )}
+      {shop && !canMove && (
+        <Text colour="muted" isCentred>
+          {t(payment.state === 'pending' ? 'otherPot.reserved' : 'otherPot.settled')}
+        </Text>
+      )}
+      <OptionList options={usePotOptions('from')} value={chosen.id} onChange={setPotId} />
     </Screen>
   );
+}
+
+/** Undefined for a payment that no card rule could have steered. */
+function shopScopeOf({ kind, partyKey, partyName }: Transaction): RuleScope | undefined {
+  return kind === 'card_payment' && partyKey && partyName
+    ? { kind: 'shop', partyKey, name: partyName }
+    : undefined;
 }

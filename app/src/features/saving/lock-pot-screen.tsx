@@ -11,6 +11,7 @@ import { Button } from '../../ui/button.tsx';
 import { EmptyState } from '../../ui/message.tsx';
 import { ErrorNotice, Notice } from '../../ui/notice.tsx';
 import { Intro, Screen, TopBar } from '../../ui/screen.tsx';
+import { EndingRules } from '../pots/ending-rules.tsx';
 import { LinkedPotChoice } from '../pots/linked-pot-choice.tsx';
 import { PotBills, usePotBills } from '../pots/pot-bills.tsx';
 import { useLockText } from '../pots/use-lock-text.ts';
@@ -91,6 +92,7 @@ function LockForm({ pot }: { pot: Pot }): ReactNode {
       <Intro title={lock ? lockText(lock) : t('lock.title')} text={t('lock.rules')} />
       <NewPhoneNotice about="locking" />
       {bills && <PotBills pot={pot} bills={bills} />}
+      <EndingRules potId={potId} />
       <ReservationNotice potId={potId} />
       {lock && !isNewPhone && <EarlyOpening potId={potId} lock={lock} />}
 

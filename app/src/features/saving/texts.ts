@@ -118,6 +118,13 @@ export const en = {
     choose: 'Choose another pot',
     effect: '{{amount}} moves from {{from}} to {{to}}. A refund goes to the pot that paid.',
     action: 'Pay from {{pot}}',
+    always: 'For always',
+    alwaysText: 'Also next time you pay {{shop}} by card',
+    hasRule: 'Your rule now says {{pot}}',
+    alwaysAction: 'Always pay from {{pot}}',
+    nextTime: 'From next time, your card pays {{shop}} from {{pot}}.',
+    reserved: 'This payment can change pot once it is booked. You can choose for next time now.',
+    settled: 'There is nothing left to move for this payment. You can choose for next time.',
   },
   linked: {
     unnamed: 'Payment',
@@ -248,6 +255,15 @@ export const nl: Translation<typeof en> = {
     effect:
       '{{amount}} gaat van {{from}} naar {{to}}. Een terugbetaling komt in het potje dat betaalde.',
     action: 'Betaal uit {{pot}}',
+    always: 'Voor altijd',
+    alwaysText: 'Ook als je {{shop}} weer met je pas betaalt',
+    hasRule: 'Je regel zegt nu {{pot}}',
+    alwaysAction: 'Betaal altijd uit {{pot}}',
+    nextTime: 'Vanaf de volgende keer betaalt je pas {{shop}} uit {{pot}}.',
+    reserved:
+      'Deze betaling kan pas van potje wisselen als ze is geboekt. Je kunt wel al kiezen voor de volgende keer.',
+    settled:
+      'Voor deze betaling valt niets meer te verplaatsen. Je kunt wel kiezen voor de volgende keer.',
   },
   linked: {
     unnamed: 'Betaling',

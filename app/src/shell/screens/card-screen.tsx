@@ -4,7 +4,8 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAccount, useIsOffline } from '../../api/account.ts';
 import { TransactionList } from '../../features/activity/transaction-list.tsx';
-import { CardControls } from '../../features/cards/card-controls.tsx';
+import { CardRules } from '../../features/card-rules/card-rules.tsx';
+import { CardActions } from '../../features/cards/card-actions.tsx';
 import { CardFace } from '../../features/cards/card-face.tsx';
 import { Button } from '../../ui/button.tsx';
 import { Intro, Screen, TabTitle, useEdges } from '../../ui/screen.tsx';
@@ -45,7 +46,12 @@ export function CardScreen(): ReactNode {
           <Stack style={{ paddingHorizontal: size.margin, paddingTop: 4 }}>
             <CardFace card={card} />
             {intro && <Intro title={t(`${intro}.title`)} text={t(`${intro}.text`)} />}
-            {card.state !== 'blocked' && <CardControls card={card} />}
+            {card.state !== 'blocked' && (
+              <>
+                <CardActions card={card} />
+                <CardRules />
+              </>
+            )}
           </Stack>
         }
         whenEmpty={

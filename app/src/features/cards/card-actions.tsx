@@ -1,65 +1,64 @@
 import type { Card as DebitCard } from '@pots/contract';
+import { useNavigation } from '@react-navigation/native';
 import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useIsOffline, usePotOrMain } from '../../api/account.ts';
+import { useIsOffline } from '../../api/account.ts';
 import { useCardChange } from '../../api/card.ts';
-import { Badge, Tile } from '../../ui/badge.tsx';
+import { ActionTiles, type TileAction } from '../../ui/action-tiles.tsx';
 import { Button } from '../../ui/button.tsx';
-import { Card } from '../../ui/card.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
-import { Row } from '../../ui/row.tsx';
 import { Sheet } from '../../ui/sheet.tsx';
-import { SwitchRow } from '../../ui/switch-row.tsx';
 import { Text } from '../../ui/text.tsx';
 import { NewPhoneNotice } from '../security/new-phone-notice.tsx';
+import { useFreeze } from './api.ts';
 import { LinkSheet } from './link-sheet.tsx';
-import { useUnfreeze } from './use-unfreeze.ts';
+import { useAllow } from './use-allow.ts';
 
-export function CardControls({ card }: { card: DebitCard }): ReactNode {
+export function CardActions({ card }: { card: DebitCard }): ReactNode {
   const { t } = useTranslation('cards');
+  const navigation = useNavigation();
   const isOffline = useIsOffline();
-  const pot = usePotOrMain(card.linkedPotId);
   const [sheet, setSheet] = useState<'link' | 'lost'>();
   const close = (): void => setSheet(undefined);
 
-  const freeze = useCardChange(
-    (api) => api.freezeCard({ cardId: card.id, isFrozen: true }),
-    ({ state }) => state === 'frozen',
-  );
-  const unfreeze = useUnfreeze(card.id);
+  const freeze = useFreeze(card.id);
+  const unfreeze = useAllow(card.id, 'unfreeze');
   const isFrozen = card.state === 'frozen';
-  const { error } = isFrozen ? unfreeze : freeze;
+
+  const toggle: TileAction = {
+    icon: 'freeze',
+    label: t('freeze.short'),
+    name: t('freeze.title'),
+    isOn: isFrozen,
+    onPress: () => (isFrozen ? unfreeze.start() : freeze.mutate()),
+    isDisabled: isOffline,
+    isBusy: freeze.isPending || unfreeze.isPending,
+  };
+  const link: TileAction = {
+    icon: 'link',
+    label: t('linkedPot'),
+    onPress: () => setSheet('link'),
+    isDisabled: isOffline,
+  };
+  const controls: TileAction = {
+    icon: 'controls',
+    label: t('controls.short'),
+    onPress: () => navigation.navigate('CardControls'),
+  };
+  const lost: TileAction = {
+    icon: 'lost',
+    label: t('lost.title'),
+    onPress: () => setSheet('lost'),
+    isDisabled: isOffline,
+  };
 
   return (
     <>
+      <ActionTiles
+        actions={card.state === 'ordered' ? [link, lost] : [toggle, link, controls, lost]}
+      />
+      <ErrorNotice error={isFrozen ? unfreeze.error : freeze.error} />
       {isFrozen && <NewPhoneNotice about="unfreezing" />}
-      <Card>
-        <Row
-          leading={<Tile gradient={pot.colour} icon="pot" />}
-          title={t('linkedPot')}
-          subtitle={pot.name}
-          onPress={() => setSheet('link')}
-          isDisabled={isOffline}
-        />
-        {card.state !== 'ordered' && (
-          <SwitchRow
-            leading={<Badge icon="freeze" />}
-            title={t('freeze.title')}
-            subtitle={t('freeze.text')}
-            isOn={isFrozen}
-            onChange={(isOn) => (isOn ? freeze.mutate() : unfreeze.start())}
-            isDisabled={isOffline || freeze.isPending || unfreeze.isPending}
-            problem={error && <ErrorNotice error={error} />}
-          />
-        )}
-        <Row
-          leading={<Badge icon="lost" />}
-          title={t('lost.title')}
-          subtitle={t('lost.text')}
-          onPress={() => setSheet('lost')}
-          isDisabled={isOffline}
-        />
-      </Card>
 
       {unfreeze.sheet}
       {sheet === 'link' && <LinkSheet card={card} onClose={close} />}
