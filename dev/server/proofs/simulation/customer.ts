@@ -7,7 +7,7 @@ import type { Claim } from './outside/collector.ts';
 import type { MerchantRequest } from './outside/scheme.ts';
 import type { PastPayment } from './past-payments.ts';
 import { Phone } from './phone.ts';
-import { Random } from './random.ts';
+import { Random } from '../../stand-ins/random.ts';
 import type { Stage } from './stage.ts';
 import { Timeline } from './timeline.ts';
 

@@ -1,6 +1,6 @@
 import type { Launch } from '@pots/contract';
 import { tellEveryone, type Customer } from './customer.ts';
-import type { Random } from './random.ts';
+import type { Random } from '../../stand-ins/random.ts';
 import type { Stage } from './stage.ts';
 
 const LAUNCH_CHANCE = 0.7;

@@ -1,6 +1,6 @@
 import { tellEveryone, type Customer } from './customer.ts';
 import { daysAfter } from './model/calendar.ts';
-import type { Random } from './random.ts';
+import type { Random } from '../../stand-ins/random.ts';
 import type { Stage } from './stage.ts';
 
 const NEW_RATE_CHANCE = 0.25;

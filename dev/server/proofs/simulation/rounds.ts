@@ -11,7 +11,7 @@ import { prepareForDeliveries } from './deliveries.ts';
 import { checkInbox } from './inbox-checks.ts';
 import { maybeLaunch } from './launches.ts';
 import { DAY_MS } from './model/calendar.ts';
-import type { Random } from './random.ts';
+import type { Random } from '../../stand-ins/random.ts';
 import { maybeChangeRates } from './rate-changes.ts';
 import type { Stage } from './stage.ts';
 import { moveClocks, pickNextInstant } from './time.ts';

@@ -4,7 +4,7 @@ import { checkBooks } from './book-checks.ts';
 import { enrol, sideBySide, type Customer } from './customer.ts';
 import { checkWholeInbox } from './inbox-checks.ts';
 import { checkPushes } from './push-checks.ts';
-import { Random } from './random.ts';
+import { Random } from '../../stand-ins/random.ts';
 import { comeToRest, playRound } from './rounds.ts';
 import { setStage, type Stage } from './stage.ts';
 import type { Tally } from './tally.ts';

@@ -12,7 +12,7 @@ import {
 import { RAISE_WAIT_MS } from './model/daily-limit.ts';
 import { INTEREST_CAP_CENTS } from './model/interest.ts';
 import { EARLY_OPENING_WAIT_MS } from './model/pot.ts';
-import type { Random } from './random.ts';
+import type { Random } from '../../stand-ins/random.ts';
 import type { Stage } from './stage.ts';
 
 export function pickNextInstant({ nowMs, today }: Calendar, random: Random): number {

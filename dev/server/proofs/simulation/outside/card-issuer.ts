@@ -1,6 +1,6 @@
 import type { CardOrder, CardProcessor } from '@pots/server/providers/card-processor.ts';
 import type { Card } from '../model/account.ts';
-import type { Random } from '../random.ts';
+import type { Random } from '../../../stand-ins/random.ts';
 import { Provider } from './provider.ts';
 
 export class CardIssuer extends Provider implements CardProcessor {

@@ -6,7 +6,7 @@ import type {
 } from '@pots/server/providers/clearing.ts';
 import type { Customer } from '../customer.ts';
 import type { Payment } from '../model/account.ts';
-import type { Random } from '../random.ts';
+import type { Random } from '../../../stand-ins/random.ts';
 import type { Tally } from '../tally.ts';
 import type { Collector } from './collector.ts';
 import { deliver, post, type Message } from './network.ts';

@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 import type { CollectionReport } from '@pots/server/providers/collections.ts';
 import type { Customer } from '../customer.ts';
 import { Collection, type Terms } from '../model/collection.ts';
-import type { Random } from '../random.ts';
+import type { Random } from '../../../stand-ins/random.ts';
 import type { Message } from './network.ts';
 import { Provider } from './provider.ts';
 

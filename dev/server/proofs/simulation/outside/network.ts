@@ -5,7 +5,7 @@ import { COLLECTIONS_CALLBACK_PATH } from '@pots/server/providers/collections.ts
 import { asCallback, jsonPost } from '../../../harness/raw-requests.ts';
 import { expectOutcome, type Customer } from '../customer.ts';
 import type { Outcome } from '../model/outcome.ts';
-import type { Random } from '../random.ts';
+import type { Random } from '../../../stand-ins/random.ts';
 import type { Stage } from '../stage.ts';
 
 const USUAL_TURNS = 4;

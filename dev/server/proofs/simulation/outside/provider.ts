@@ -1,5 +1,5 @@
 import { inspect } from 'node:util';
-import type { Random } from '../random.ts';
+import type { Random } from '../../../stand-ins/random.ts';
 import type { Tally } from '../tally.ts';
 
 const LOST_ANSWER_CHANCE = 0.15;

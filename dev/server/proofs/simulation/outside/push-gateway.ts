@@ -1,6 +1,6 @@
 import { isDeepStrictEqual } from 'node:util';
 import type { Push, PushService } from '@pots/server/providers/push/push-service.ts';
-import { Random } from '../random.ts';
+import { Random } from '../../../stand-ins/random.ts';
 import { Provider } from './provider.ts';
 
 const REST_MS = 60_000;

@@ -5,7 +5,7 @@ import type {
   SchemeRequest,
 } from '@pots/server/providers/ideal-scheme.ts';
 import type { Account, Payment } from '../model/account.ts';
-import type { Random } from '../random.ts';
+import type { Random } from '../../../stand-ins/random.ts';
 import { Provider } from './provider.ts';
 
 const ROUNDS_KEPT = 3;
