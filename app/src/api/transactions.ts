@@ -1,4 +1,4 @@
-import { NoAnswer, type Output, type Transaction } from '@pots/contract';
+import { NoAnswer, type Day, type Output, type Story, type Transaction } from '@pots/contract';
 import {
   skipToken,
   useInfiniteQuery,
@@ -9,7 +9,10 @@ import {
   type UseQueryResult,
 } from '@tanstack/react-query';
 import { useMemo } from 'react';
+import type { Api } from '../session/api.ts';
 import { useSession } from '../session/use-session.ts';
+import { type Action, useAction } from '../ui/use-action.ts';
+import { reload } from './reload.ts';
 import {
   applyFilter,
   isSearch,
@@ -23,32 +26,73 @@ const TRANSACTIONS = 'transactions';
 const RETRY_MS = 3000;
 // Searches are many, and would crowd the lists out of the offline cache.
 const NOT_PERSISTED = { gcTime: 60_000, meta: { isTransient: true } };
+const UNTIL_A_NEW_REVISION = {
+  staleTime: Infinity,
+  refetchInterval: ({ state }: { state: { error: Error | null } }) =>
+    state.error !== null && RETRY_MS,
+};
 
 type Pages = InfiniteData<Output<'listTransactions'>>;
+
+export type Totals = Output<'sumTransactions'>;
+
+/** In minus out, for each day. */
+export type DaySums = Partial<Record<Day, number>>;
 
 function newestFirst(a: ActivityRow, b: ActivityRow): number {
   return Date.parse(b.createdAt) - Date.parse(a.createdAt);
 }
 
 function joinPages({ pages }: Pages): ActivityRow[] {
-  // An older server sends no returns.
-  return pages.flatMap(({ transactions, declines, returns }) =>
-    [...(returns ?? []), ...declines, ...transactions].sort(newestFirst),
+  return pages.flatMap(({ transactions, declines, returns, sidelines }) => {
+    const listed = transactions.map((transaction) => ({
+      ...transaction,
+      sideline: sidelines.find(({ transactionId }) => transactionId === transaction.id),
+    }));
+
+    return [...returns, ...declines, ...listed].sort(newestFirst);
+  });
+}
+
+function joinDays({ pages }: Pages): DaySums {
+  return Object.fromEntries(
+    pages.flatMap(({ days }) => days.map(({ day, cents }) => [day, cents])),
   );
 }
 
-export function useTransactions(filter: TransactionFilter): UseInfiniteQueryResult<ActivityRow[]> {
+function useList<Data>(
+  filter: TransactionFilter,
+  select: (pages: Pages) => Data,
+): UseInfiniteQueryResult<Data> {
   const { api } = useSession();
 
   return useInfiniteQuery({
     queryKey: [TRANSACTIONS, 'list', filter],
-    queryFn: ({ pageParam }) => api.listTransactions({ ...filter, cursor: pageParam ?? undefined }),
+    queryFn: ({ pageParam }) =>
+      api.listTransactions({ ...filter, view: 'folded', cursor: pageParam ?? undefined }),
     initialPageParam: null as string | null,
     getNextPageParam: (page) => page.nextCursor,
-    select: joinPages,
-    // Until the account's revision changes.
-    staleTime: Infinity,
-    refetchInterval: ({ state }) => state.error !== null && RETRY_MS,
+    select,
+    ...UNTIL_A_NEW_REVISION,
+    ...(isSearch(filter) && NOT_PERSISTED),
+  });
+}
+
+export function useTransactions(filter: TransactionFilter): UseInfiniteQueryResult<ActivityRow[]> {
+  return useList(filter, joinPages);
+}
+
+export function useDaySums(filter: TransactionFilter): DaySums | undefined {
+  return useList(filter, joinDays).data;
+}
+
+export function useTotals(filter: TransactionFilter): UseQueryResult<Totals> {
+  const { api } = useSession();
+
+  return useQuery({
+    queryKey: [TRANSACTIONS, 'totals', filter],
+    queryFn: () => api.sumTransactions({ ...filter, view: 'folded' }),
+    ...UNTIL_A_NEW_REVISION,
     ...(isSearch(filter) && NOT_PERSISTED),
   });
 }
@@ -56,7 +100,7 @@ export function useTransactions(filter: TransactionFilter): UseInfiniteQueryResu
 /** A list that has not been loaded is made up from the lists that have. */
 export function useLoadedOrCached(
   { data: own, isSuccess }: UseInfiniteQueryResult<ActivityRow[]>,
-  { potId, type, search, from, to }: TransactionFilter,
+  { potId, type, category, partyKey, search, from, to }: TransactionFilter,
 ): ActivityRow[] {
   const { queryClient } = useSession();
   const all = useTransactions({}).data;
@@ -67,9 +111,10 @@ export function useLoadedOrCached(
     // The whole list is always kept fresh, so it has the last word.
     const known = [...cachedRows(queryClient), ...(all ?? [])];
     const byId = new Map(known.map((one) => [keyOf(one), one]));
+    const filter = { potId, type, category, partyKey, search, from, to };
 
-    return applyFilter([...byId.values()], { potId, type, search, from, to }).sort(newestFirst);
-  }, [queryClient, all, own, isSuccess, potId, type, search, from, to]);
+    return applyFilter([...byId.values()], filter).sort(newestFirst);
+  }, [queryClient, all, own, isSuccess, potId, type, category, partyKey, search, from, to]);
 }
 
 /** From the stalest list to the freshest. */
@@ -94,6 +139,32 @@ export function useTransaction(transactionId: string | undefined): UseQueryResul
         .filter(({ id }) => id === transactionId)
         .at(-1),
     refetchInterval: ({ state }) => state.error instanceof NoAnswer && RETRY_MS,
+  });
+}
+
+export function useStory(transactionId: string): UseQueryResult<Story> {
+  const { api } = useSession();
+
+  return useQuery({
+    queryKey: [TRANSACTIONS, transactionId, 'story'],
+    queryFn: () => api.getStory({ transactionId }),
+  });
+}
+
+/** For a request that answers with the transaction as it now is. */
+export function useTransactionChange<Variables>(
+  transaction: Transaction,
+  change: (api: Api, variables: Variables) => Promise<Transaction>,
+  hasWorked: (variables: Variables) => boolean,
+): Action<Transaction, Variables> {
+  const { api, queryClient } = useSession();
+
+  return useAction({
+    mutationFn: (variables: Variables) => change(api, variables),
+    findAnswer: (variables) => hasWorked(variables) && transaction,
+    onSuccess: (changed) => cacheTransaction(queryClient, changed),
+    // After an error too: the request may have worked, with only its reply lost.
+    onSettled: () => void reload(queryClient, TRANSACTIONS),
   });
 }
 

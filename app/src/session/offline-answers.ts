@@ -22,6 +22,7 @@ const KEPT_IF_THEY_FIT: unknown[] = [
   'schedules',
   'direct-debits',
   'forecast',
+  'card-rules',
 ];
 
 const WITHOUT_ERRORS = {

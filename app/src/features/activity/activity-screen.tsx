@@ -1,63 +1,60 @@
-import { limits, salvageText, transactionTypes } from '@pots/contract';
+import { limits, salvageText } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
 import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useIsOffline } from '../../api/account.ts';
-import type { TransactionFilter } from '../../api/transaction-filter.ts';
-import { Button, Chip } from '../../ui/button.tsx';
+import { useAccount, useIsOffline } from '../../api/account.ts';
+import { isFiltered, type TransactionFilter } from '../../api/transaction-filter.ts';
+import { Button, IconButton } from '../../ui/button.tsx';
 import { EmptyState } from '../../ui/message.tsx';
 import { useAnnouncement } from '../../ui/notice.tsx';
-import { type Option, Picker } from '../../ui/picker.tsx';
 import { TabTitle, useEdges } from '../../ui/screen.tsx';
 import { SearchField } from '../../ui/search-field.tsx';
-import { Inline, Stack } from '../../ui/stack.tsx';
+import { Stack } from '../../ui/stack.tsx';
 import { size } from '../../ui/theme.ts';
 import { useDebounced } from '../../ui/use-debounced.ts';
-import { usePotOptions } from '../pots/pot-choice.tsx';
-import { PeriodFilter } from './period-filter.tsx';
+import { FilterChips } from './filter-chips.tsx';
+import { TotalsCard } from './totals-card.tsx';
 import { TransactionList } from './transaction-list.tsx';
 
 const TYPING_PAUSE_MS = 250;
 
-export function ActivityScreen(): ReactNode {
+/** `summary` stands above the list while nothing is searched for or filtered. */
+export function ActivityScreen({ summary }: { summary: ReactNode }): ReactNode {
   const { t } = useTranslation(['activity', 'search', 'ui']);
   const [chosen, setChosen] = useState<TransactionFilter>({});
+  const [showsFilters, setShowsFilters] = useState(false);
   const [typed, setTyped] = useState('');
   const search = useDebounced(salvageText(typed, limits.descriptionLength), TYPING_PAUSE_MS);
 
-  const pots = usePotOptions();
-  const types = transactionTypes.map((value) => ({ value, title: t(`type.${value}`) }));
   // The chosen pot may have been deleted since.
-  const choices = { ...chosen, potId: pots.find(({ value }) => value === chosen.potId)?.value };
+  const potId = useAccount(({ pots }) => pots.find(({ id }) => id === chosen.potId)?.id);
+  const choices = { ...chosen, potId };
   const filter = { ...choices, search: search || undefined };
+
+  const filterButton = (
+    <IconButton
+      icon="controls"
+      label={t('filter.title')}
+      colour={showsFilters ? 'accent' : 'text'}
+      ground={showsFilters ? 'accentGround' : undefined}
+      aria-expanded={showsFilters}
+      onPress={() => setShowsFilters(!showsFilters)}
+    />
+  );
 
   const header = (
     <>
       <TabTitle title={t('ui:tabs.Activity')} />
 
-      <Stack gap={4} style={{ paddingHorizontal: size.margin }}>
-        <SearchField value={typed} onChange={setTyped} placeholder={t('search:placeholder')} />
-        <Inline wraps gap={8} style={{ rowGap: 0 }}>
-          <Filter
-            title={t('filter.pot')}
-            all={t('filter.allPots')}
-            options={pots}
-            value={choices.potId}
-            onChange={(potId) => setChosen({ ...choices, potId })}
-          />
-          <Filter
-            title={t('filter.type')}
-            all={t('filter.allTypes')}
-            options={types}
-            value={choices.type}
-            onChange={(type) => setChosen({ ...choices, type })}
-          />
-          <PeriodFilter
-            from={choices.from}
-            to={choices.to}
-            onChange={({ from, to }) => setChosen({ ...choices, from, to })}
-          />
-        </Inline>
+      <Stack style={{ paddingHorizontal: size.margin }}>
+        <SearchField
+          value={typed}
+          onChange={setTyped}
+          placeholder={t('search:placeholder')}
+          trailing={filterButton}
+        />
+        <FilterChips choices={choices} showsUnused={showsFilters} onChange={setChosen} />
+        {isFiltered(filter) ? <TotalsCard filter={filter} /> : summary}
       </Stack>
     </>
   );
@@ -73,31 +70,6 @@ export function ActivityScreen(): ReactNode {
   );
 }
 
-interface FilterProps<Value> {
-  title: string;
-  all: string;
-  options: Option<Value>[];
-  value: Value | undefined;
-  onChange: (value: Value | undefined) => void;
-}
-
-function Filter<Value>({ all, options, ...choice }: FilterProps<Value>): ReactNode {
-  const chosen = options.find(({ value }) => value === choice.value);
-
-  return (
-    <Picker {...choice} options={[{ value: undefined, title: all }, ...options]}>
-      {(open) => (
-        <Chip
-          label={chosen?.title ?? all}
-          icon="expand"
-          isActive={chosen !== undefined}
-          onPress={open}
-        />
-      )}
-    </Picker>
-  );
-}
-
 function Nothing({
   filter: { search, ...choices },
   onWiden,
@@ -106,7 +78,7 @@ function Nothing({
   onWiden: () => void;
 }): ReactNode {
   const { t } = useTranslation(['activity', 'search']);
-  const isFiltered = Object.values(choices).some(Boolean);
+  const hasChoices = isFiltered(choices);
   useAnnouncement(search && t('search:nothingFound'));
 
   if (search) {
@@ -114,15 +86,15 @@ function Nothing({
       <EmptyState
         icon="search"
         title={t('search:nothingFound')}
-        text={t(isFiltered ? 'search:adviceWithFilters' : 'search:advice')}
+        text={t(hasChoices ? 'search:adviceWithFilters' : 'search:advice')}
       >
-        {isFiltered && (
+        {hasChoices && (
           <Button look="soft" label={t('search:searchEverywhere')} onPress={onWiden} />
         )}
       </EmptyState>
     );
   }
-  if (!isFiltered) return <NothingYet />;
+  if (!hasChoices) return <NothingYet />;
 
   return (
     <EmptyState icon="activity" title={t('empty.filtered')}>

@@ -13,10 +13,11 @@ const PRESETS = ['always', 'thisMonth', 'lastMonth', 'thisYear', 'lastYear'] as 
 type Preset = (typeof PRESETS)[number];
 
 interface Props extends Partial<Period> {
+  showsUnused: boolean;
   onChange: (period: Partial<Period>) => void;
 }
 
-export function PeriodFilter({ from, to, onChange }: Props): ReactNode {
+export function PeriodFilter({ from, to, showsUnused, onChange }: Props): ReactNode {
   const { t } = useTranslation(['search', 'ui']);
   const [isOpen, setIsOpen] = useState(false);
   const close = (): void => setIsOpen(false);
@@ -29,12 +30,14 @@ export function PeriodFilter({ from, to, onChange }: Props): ReactNode {
 
   return (
     <>
-      <Chip
-        label={preset ? t(`period.${preset}`) : dates}
-        icon="expand"
-        isActive={preset !== 'always'}
-        onPress={() => setIsOpen(true)}
-      />
+      {(showsUnused || preset !== 'always') && (
+        <Chip
+          label={preset ? t(`period.${preset}`) : dates}
+          icon="expand"
+          isActive={preset !== 'always'}
+          onPress={() => setIsOpen(true)}
+        />
+      )}
 
       {isOpen && (
         <Sheet title={t('period.title')} onClose={close}>

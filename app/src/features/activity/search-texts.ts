@@ -1,13 +1,24 @@
 import type { Translation } from '../../i18n/translation.ts';
 
 export const en = {
-  placeholder: 'Name, description or amount',
+  placeholder: 'Name, note or amount',
   nothingFound: 'Nothing found',
   advice:
-    'Try part of a name, description or IBAN, a pot, the exact amount, or a word like “refund”.',
+    'Try part of a name, note, description or IBAN, a pot, the exact amount, or a word like “refund”.',
   adviceWithFilters: 'We only searched within your filters.',
   searchEverywhere: 'Search everywhere',
   onlySaved: 'Only what is saved on this phone was searched. Go online to find everything.',
+  totals: {
+    one: '1 transaction',
+    many: '{{number}} transactions',
+    outCents: '{{amount}} out',
+    inCents: '{{amount}} in',
+    movedCents: '{{amount}} moved',
+    nothing: 'Nothing in or out',
+    counting: 'Adding up',
+    offline: 'The count and total will show when you are online.',
+    failed: 'We cannot add these up right now.',
+  },
   period: {
     title: 'Dates',
     always: 'All dates',
@@ -23,13 +34,24 @@ export const en = {
 } as const;
 
 export const nl: Translation<typeof en> = {
-  placeholder: 'Naam, tekst of bedrag',
+  placeholder: 'Naam, notitie, bedrag',
   nothingFound: 'Niets gevonden',
   advice:
-    'Probeer een deel van een naam, omschrijving of IBAN, een potje, het precieze bedrag of een woord als ‘rente’.',
+    'Probeer een deel van een naam, notitie, omschrijving of IBAN, een potje, het precieze bedrag of een woord als ‘rente’.',
   adviceWithFilters: 'Er is alleen binnen je filters gezocht.',
   searchEverywhere: 'Zoek overal',
   onlySaved: 'Alleen wat op deze telefoon staat is doorzocht. Ga online om alles te vinden.',
+  totals: {
+    one: '1 transactie',
+    many: '{{number}} transacties',
+    outCents: '{{amount}} uit',
+    inCents: '{{amount}} in',
+    movedCents: '{{amount}} verplaatst',
+    nothing: 'Niets in of uit',
+    counting: 'Bezig met optellen',
+    offline: 'Het aantal en het totaal zie je zodra je online bent.',
+    failed: 'We kunnen dit nu niet optellen.',
+  },
   period: {
     title: 'Periode',
     always: 'Alle datums',

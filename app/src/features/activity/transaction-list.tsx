@@ -1,10 +1,10 @@
-import { type Day, dayOf, daysBetween } from '@pots/contract';
+import { type Day, dayOf } from '@pots/contract';
 import { useScrollToTop } from '@react-navigation/native';
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import { type ReactElement, type ReactNode, useMemo, useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Keyboard, StyleSheet, View } from 'react-native';
-import { useIsOffline, useToday } from '../../api/account.ts';
+import { useIsOffline } from '../../api/account.ts';
 import { useNamePots } from '../../api/pot-names.ts';
 import {
   type ActivityRow,
@@ -12,24 +12,33 @@ import {
   keyOf,
   type TransactionFilter,
 } from '../../api/transaction-filter.ts';
-import { useLoadedOrCached, useTransactions } from '../../api/transactions.ts';
-import { useFormat } from '../../i18n/format.ts';
+import {
+  type DaySums,
+  useDaySums,
+  useLoadedOrCached,
+  useTransactions,
+} from '../../api/transactions.ts';
+import { useArrivals } from '../../ui/arrivals.ts';
 import { CardSlice } from '../../ui/card.tsx';
 import { NotLoaded, Skeleton } from '../../ui/loaded.tsx';
 import { useAnnouncement } from '../../ui/notice.tsx';
+import { PullToRefresh } from '../../ui/pull-to-refresh.tsx';
 import { useEdges } from '../../ui/screen.tsx';
+import { SlideIn } from '../../ui/slide-in.tsx';
 import { useIsTextLarge } from '../../ui/text-scale.ts';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
 import { usePaging } from '../../ui/use-paging.ts';
 import { DeclineRow } from '../cards/decline-row.tsx';
 import type { Viewpoint } from '../payments/transaction-wording.ts';
+import { DayHeading } from './day-heading.tsx';
 import { ReturnRow } from './return-row.tsx';
 import { TransactionRow } from './transaction-row.tsx';
 
 interface Item {
   row: ActivityRow;
   day: Day;
+  dayCents: number | undefined;
   opensDay: boolean;
   closesDay: boolean;
 }
@@ -47,14 +56,19 @@ export function TransactionList({ filter, bar, header, whenEmpty }: Props): Reac
   const query = useTransactions(filter);
   const viewpoint = filter.potId ? 'pot' : 'account';
   const rows = useLoadedOrCached(query, filter);
-  const items = useMemo(() => toItems(rows, viewpoint), [rows, viewpoint]);
+  const daySums = useDaySums(filter);
+  const items = useMemo(() => toItems(rows, daySums, viewpoint), [rows, daySums, viewpoint]);
+
+  const listName = JSON.stringify(filter);
+  const keys = useMemo(() => query.data?.map(keyOf), [query.data]);
+  const arrivals = useArrivals(keys, listName);
 
   const isUnreachable = useIsOffline() || query.errorUpdateCount > 0;
   const isSearchedHere = isSearch(filter) && !query.data && isUnreachable;
   const isAnswered = query.data !== undefined || isSearchedHere;
   const isLoadingMore = query.isFetchingNextPage || (query.isLoading && !isUnreachable);
 
-  const onEndReached = usePaging(query, items.length, JSON.stringify(filter));
+  const onEndReached = usePaging(query, items.length, listName);
 
   const isTextLarge = useIsTextLarge();
   const list = useRef<FlashListRef<Item>>(null);
@@ -69,7 +83,11 @@ export function TransactionList({ filter, bar, header, whenEmpty }: Props): Reac
         data={items}
         keyExtractor={({ row }) => keyOf(row)}
         getItemType={({ row, opensDay }) => `${'type' in row} ${opensDay}`}
-        renderItem={({ item }) => <ListItem {...item} viewpoint={viewpoint} />}
+        renderItem={({ item }) => (
+          <ListItem {...item} viewpoint={viewpoint} isNew={arrivals.has(keyOf(item.row))} />
+        )}
+        extraData={arrivals}
+        refreshControl={<PullToRefresh />}
         // Otherwise a new transaction arrives above the top, out of sight.
         maintainVisibleContentPosition={{ disabled: true }}
         onEndReached={onEndReached}
@@ -100,13 +118,13 @@ function OnlySaved(): ReactNode {
   useAnnouncement(t('onlySaved'));
 
   return (
-    <Text role="status" variant="caption" colour="warning" style={styles.item}>
+    <Text role="status" variant="caption" colour="warning" style={[styles.item, styles.remark]}>
       {t('onlySaved')}
     </Text>
   );
 }
 
-function toItems(rows: ActivityRow[], viewpoint: Viewpoint): Item[] {
+function toItems(rows: ActivityRow[], daySums: DaySums | undefined, viewpoint: Viewpoint): Item[] {
   const shown = viewpoint === 'pot' ? rows : rows.filter((one) => !isArrivalOfMove(one));
   const dated = shown.map((row) => ({
     row,
@@ -116,6 +134,7 @@ function toItems(rows: ActivityRow[], viewpoint: Viewpoint): Item[] {
   return dated.map(({ row, day }, index) => ({
     row,
     day,
+    dayCents: daySums?.[day],
     opensDay: dated[index - 1]?.day !== day,
     closesDay: dated[index + 1]?.day !== day,
   }));
@@ -129,15 +148,19 @@ function isArrivalOfMove(row: ActivityRow): boolean {
 function ListItem({
   row,
   day,
+  dayCents,
   opensDay,
   closesDay,
   viewpoint,
-}: Item & { viewpoint: Viewpoint }): ReactNode {
+  isNew,
+}: Item & { viewpoint: Viewpoint; isNew: boolean }): ReactNode {
   return (
     <View style={styles.item}>
-      {opensDay && <DayHeading day={day} />}
+      {opensDay && <DayHeading day={day} cents={dayCents} />}
       <CardSlice isFirst={opensDay} isLast={closesDay}>
-        <AnyRow row={useNamePots()(row)} viewpoint={viewpoint} />
+        <SlideIn isNew={isNew}>
+          <AnyRow row={useNamePots()(row)} viewpoint={viewpoint} />
+        </SlideIn>
       </CardSlice>
     </View>
   );
@@ -145,31 +168,14 @@ function ListItem({
 
 function AnyRow({ row, viewpoint }: { row: ActivityRow; viewpoint: Viewpoint }): ReactNode {
   if ('transaction' in row) return <ReturnRow payment={row.transaction} />;
-  if ('type' in row) return <TransactionRow transaction={row} viewpoint={viewpoint} />;
+  if (!('type' in row)) return <DeclineRow decline={row} />;
 
-  return <DeclineRow decline={row} />;
-}
-
-function DayHeading({ day }: { day: Day }): ReactNode {
-  const { t } = useTranslation('activity');
-  const format = useFormat();
-  const today = useToday();
-
-  const daysAgo = daysBetween(day, today);
-  const isThisYear = day.slice(0, 4) === today.slice(0, 4);
-  const name =
-    [t('today'), t('yesterday')][daysAgo] ??
-    (isThisYear ? format.weekdayAndDate(day) : format.date(day));
-
-  return (
-    <Text role="heading" variant="label" colour="muted" style={styles.day}>
-      {name}
-    </Text>
-  );
+  const { sideline, ...transaction } = row;
+  return <TransactionRow transaction={transaction} sideline={sideline} viewpoint={viewpoint} />;
 }
 
 const styles = StyleSheet.create({
   item: { paddingHorizontal: size.margin },
-  day: { paddingTop: size.inset, paddingBottom: 8 },
+  remark: { paddingTop: 8 },
   footer: { padding: size.margin },
 });

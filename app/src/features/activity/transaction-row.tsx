@@ -1,86 +1,98 @@
-import { formatPaymentReference, type Transaction } from '@pots/contract';
+import type { Sideline, Transaction } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
+import { useAccount } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
-import { Badge } from '../../ui/badge.tsx';
+import { Badge, Dot } from '../../ui/badge.tsx';
 import { Row } from '../../ui/row.tsx';
+import { useIsTextLarge } from '../../ui/text-scale.ts';
 import { Text } from '../../ui/text.tsx';
 import {
-  automationOf,
-  debtOf,
   faceOf,
+  finalPotOf,
   hasGoneWrong,
   isUndone,
-  kindOf,
-  potNoteOf,
-  stateOf,
   titleOf,
   type Viewpoint,
 } from '../payments/transaction-wording.ts';
+import { asideOf, namesItsPot, type RowFacts, subtitleOf } from './row-wording.ts';
 import { useOpenTransaction } from './use-open-transaction.ts';
 
 interface Props {
   transaction: Transaction;
-  viewpoint: Viewpoint;
+  sideline?: Sideline;
+  viewpoint?: Viewpoint;
+  /** The amount to show in place of its own, such as the part that counts in one month. */
+  cents?: number;
 }
 
-export function TransactionRow({ transaction, viewpoint }: Props): ReactNode {
+export function TransactionRow({
+  transaction,
+  sideline,
+  viewpoint = 'account',
+  cents,
+}: Props): ReactNode {
   const { t } = useTranslation('activity');
-  const { money, month } = useFormat();
-  const open = useOpenTransaction(transaction);
-  const { state, cause, description, reference, interestMonth } = transaction;
-
-  const title = titleOf(t, transaction, viewpoint);
-  const text = reference ? formatPaymentReference(reference) : description;
-  const automation = automationOf(t, transaction);
-  const subject = interestMonth
-    ? month(interestMonth)
-    : text || (!automation && kindOf(t, transaction));
-  const potNote = potNoteOf(t, transaction, viewpoint);
-  const debt = debtOf(transaction);
-
-  const details = [
-    state !== 'booked' && stateOf(t, transaction),
-    automation,
-    ...(cause ? [potNote, subject] : [subject, potNote]),
-    debt && t(debt.state, { amount: money(debt.cents) }),
-  ];
+  const words = { t, format: useFormat() };
+  const facts = { transaction, sideline, viewpoint };
+  const aside = asideOf(facts, words);
 
   return (
     <Row
       leading={<Badge {...faceOf(transaction)} />}
-      title={title}
-      subtitle={details.filter((detail) => detail && detail !== title).join(' · ')}
+      title={titleOf(t, transaction, viewpoint)}
+      mark={namesItsPot(facts) && <PotDot potId={finalPotOf(transaction).id} />}
+      subtitle={subtitleOf(facts, words)}
       subtitleColour={hasGoneWrong(transaction) ? 'danger' : 'muted'}
-      figure={<RowAmount transaction={transaction} viewpoint={viewpoint} />}
+      figure={
+        <View style={[styles.figures, !useIsTextLarge() && styles.atTheEnd]}>
+          {cents === undefined ? <OwnAmount {...facts} /> : <SignedAmount cents={cents} />}
+          {aside && (
+            <Text variant="caption" colour={aside.isWarning ? 'warning' : 'muted'}>
+              {aside.text}
+            </Text>
+          )}
+        </View>
+      }
       trailing={false}
-      onPress={open}
+      onPress={useOpenTransaction(transaction)}
     />
   );
 }
 
-function RowAmount({ transaction, viewpoint }: Props): ReactNode {
-  const { money, signedMoney } = useFormat();
+/** Grey for a pot that has been deleted. */
+function PotDot({ potId }: { potId: string }): ReactNode {
+  const colour = useAccount(({ pots }) => pots.find(({ id }) => id === potId)?.colour);
+
+  return <Dot hue={colour ?? 'slate'} />;
+}
+
+function OwnAmount({ transaction, viewpoint }: RowFacts): ReactNode {
+  const { money } = useFormat();
 
   const { amountCents, type } = transaction;
   const changesNothing = isUndone(transaction) || (type === 'internal' && viewpoint === 'account');
-  if (changesNothing) {
-    return (
-      <Text colour="muted" style={[styles.figure, isUndone(transaction) && styles.undone]}>
-        {money(Math.abs(amountCents))}
-      </Text>
-    );
-  }
+  if (!changesNothing) return <SignedAmount cents={amountCents} />;
 
   return (
-    <Text variant="strong" colour={amountCents > 0 ? 'accent' : 'text'} style={styles.figure}>
-      {signedMoney(amountCents)}
+    <Text colour="muted" style={[styles.figure, isUndone(transaction) && styles.undone]}>
+      {money(Math.abs(amountCents))}
+    </Text>
+  );
+}
+
+function SignedAmount({ cents }: { cents: number }): ReactNode {
+  return (
+    <Text variant="strong" colour={cents > 0 ? 'accent' : 'text'} style={styles.figure}>
+      {useFormat().signedMoney(cents)}
     </Text>
   );
 }
 
 const styles = StyleSheet.create({
+  figures: { maxWidth: '100%' },
+  atTheEnd: { alignItems: 'flex-end', marginLeft: 'auto' },
   figure: { fontVariant: ['tabular-nums'] },
   undone: { textDecorationLine: 'line-through' },
 });

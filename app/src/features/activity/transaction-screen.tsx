@@ -1,32 +1,39 @@
-import { dayOf, formatIban, formatPaymentReference, type Transaction } from '@pots/contract';
+import type { Story, Transaction } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useTransaction } from '../../api/transactions.ts';
-import { useFormat } from '../../i18n/format.ts';
+import { useStory, useTransaction } from '../../api/transactions.ts';
 import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { Button } from '../../ui/button.tsx';
-import { Card, Fact } from '../../ui/card.tsx';
+import { Card } from '../../ui/card.tsx';
 import { Loaded } from '../../ui/loaded.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
 import { Refunds } from '../cards/refunds.tsx';
+import { CategoryRow } from '../categories/category-row.tsx';
 import { DirectDebitDetails } from '../direct-debits/direct-debit-details.tsx';
-import { PayAgainButton } from '../payees/pay-again-button.tsx';
+import { SplitProgress } from '../payment-requests/split-progress.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
 import {
-  debtOf,
   faceOf,
   hasGoneWrong,
+  isCash,
+  isPaidBack,
+  isUndone,
   kindOf,
   routeOf,
-  stateOf,
   titleOf,
   useFailureText,
 } from '../payments/transaction-wording.ts';
-import { LinkedTransaction, OtherPotButton } from '../saving/linked-transaction.tsx';
+import { LinkedTransaction } from '../saving/linked-transaction.tsx';
 import { ScheduleActions } from '../schedules/schedule-actions.tsx';
+import { NoteRow, NoteSheet } from './note.tsx';
+import { PotRow } from './pot-row.tsx';
+import { PaymentStory } from './payment-story.tsx';
+import { TransactionActions } from './transaction-actions.tsx';
+import { TransactionFacts } from './transaction-facts.tsx';
+import { useMoment } from './use-moment.ts';
 
 export function TransactionScreen({ route }: ScreenProps<AccountRoutes, 'Transaction'>): ReactNode {
   const { t } = useTranslation('activity');
@@ -34,101 +41,104 @@ export function TransactionScreen({ route }: ScreenProps<AccountRoutes, 'Transac
 
   return (
     <Screen header={<TopBar title={query.data ? kindOf(t, query.data) : t('detail.title')} />}>
-      <Loaded query={query}>{(transaction) => <Details transaction={transaction} />}</Loaded>
+      <Loaded query={query}>
+        {(transaction) => <Details key={transaction.id} transaction={transaction} />}
+      </Loaded>
     </Screen>
   );
 }
 
 function Details({ transaction }: { transaction: Transaction }): ReactNode {
-  const { t } = useTranslation('activity');
-  const interest = useTranslation('interest');
+  const { t } = useTranslation(['activity', 'interest']);
   const navigation = useNavigation();
-  const failure = useFailureText(transaction);
-  const { id, kind, type, state, amountCents, interestMonth: month } = transaction;
-
-  const isSigned = type !== 'internal' && !failure;
+  const story = useStory(transaction.id);
+  const [isNoting, setIsNoting] = useState(false);
+  const openNote = (): void => setIsNoting(true);
+  const { id, kind, type, note, interestMonth: month } = transaction;
 
   return (
     <>
-      <PaymentSummary
-        face={faceOf(transaction)}
-        cents={isSigned ? amountCents : Math.abs(amountCents)}
-        isSigned={isSigned}
-        caption={routeOf(t, transaction, 'account') ?? titleOf(t, transaction, 'account')}
-      />
-      {failure && (
-        <Notice
-          icon="returned"
-          tone={hasGoneWrong(transaction) ? 'warning' : 'accent'}
-          {...failure}
-        />
+      <Summary transaction={transaction} story={story.data} />
+      <StateNotice transaction={transaction} />
+      <TransactionActions transaction={transaction} onNote={openNote} />
+
+      {(type !== 'internal' || note) && (
+        <Card>
+          {type !== 'internal' && <PotRow transaction={transaction} />}
+          <CategoryRow transaction={transaction} />
+          {note ? <NoteRow note={note} onPress={openNote} /> : null}
+        </Card>
       )}
-      {kind === 'card_payment' && state === 'pending' && (
-        <Notice
-          icon="waiting"
-          tone="accent"
-          title={t('reserved.title')}
-          text={t('reserved.text')}
-        />
-      )}
+      <SplitProgress transaction={transaction} />
       {kind === 'card_payment' && <Refunds payment={transaction} />}
       <LinkedTransaction transaction={transaction} />
-      <Facts transaction={transaction} />
+      <PaymentStory transaction={transaction} query={story} />
+      <TransactionFacts transaction={transaction} hasSteps={story.data !== undefined} />
       <DirectDebitDetails transaction={transaction} />
 
-      <PayAgainButton transaction={transaction} />
       <ScheduleActions transaction={transaction} />
-      <OtherPotButton transaction={transaction} />
       {month && (
         <Button
           look="soft"
-          label={interest.t('month.open')}
+          label={t('interest:month.open')}
           onPress={() => navigation.navigate('InterestMonth', { month })}
         />
       )}
-
       <Text variant="caption" colour="muted" isCentred selectable>
         {t('detail.id', { id })}
       </Text>
+
+      <NoteSheet transaction={transaction} isOpen={isNoting} onClose={() => setIsNoting(false)} />
     </>
   );
 }
 
-function Facts({ transaction }: { transaction: Transaction }): ReactNode {
+function Summary({
+  transaction,
+  story,
+}: {
+  transaction: Transaction;
+  story: Story | undefined;
+}): ReactNode {
   const { t } = useTranslation('activity');
-  const format = useFormat();
-  const { type, potName, linkedId, amountCents, owedCents } = transaction;
-  const { counterpartyIban, description, reference, cause, bookedAt } = transaction;
-  const debt = debtOf(transaction);
+  const words = useTranslation('story').t;
+  const moment = useMoment();
+  const { type, amountCents, partyName, purchase, createdAt } = transaction;
 
-  // Interest and automatic moves keep in their description what the screen already shows.
-  const hasOwnDescription = description !== '' && !transaction.interestMonth && !cause;
-  const createdAt = new Date(transaction.createdAt);
-  const createdDay = dayOf(createdAt);
-  const bookedDay = bookedAt ? dayOf(new Date(bookedAt)) : createdDay;
+  const isSigned = type !== 'internal' && !isUndone(transaction);
+  const name = isPaidBack(transaction) ? partyName : routeOf(t, transaction, 'account');
+  // A web shop's town is where its office is, and the name of a cash withdrawal has the town in it.
+  const isRemote = purchase?.channel === 'online' || purchase?.channel === 'recurring';
+  const context = [
+    isRemote ? words('online') : !isCash(transaction) && purchase?.town,
+    moment(createdAt),
+    story?.cardLast4 && words('card', { last4: story.cardLast4 }),
+  ];
 
   return (
-    <Card>
-      <Fact name={t('detail.state')} value={stateOf(t, transaction)} />
-      {type !== 'internal' && (
-        <Fact name={t(linkedId && !cause ? 'detail.firstPot' : 'detail.pot')} value={potName} />
-      )}
-      {debt && <Fact name={t('detail.price')} value={format.money(owedCents - amountCents)} />}
-      {debt && <Fact name={t(`detail.${debt.state}`)} value={format.money(debt.cents)} />}
-      {counterpartyIban ? (
-        <Fact name={t('detail.iban')} value={formatIban(counterpartyIban)} />
-      ) : null}
-      {hasOwnDescription && <Fact name={t('detail.description')} value={description} />}
-      {reference ? (
-        <Fact name={t('detail.reference')} value={formatPaymentReference(reference)} />
-      ) : null}
-      <Fact
-        name={t('detail.createdAt')}
-        value={`${format.date(createdDay)}, ${format.time(createdAt)}`}
-      />
-      {bookedDay !== createdDay && (
-        <Fact name={t('detail.bookedAt')} value={format.date(bookedDay)} />
-      )}
-    </Card>
+    <PaymentSummary
+      face={faceOf(transaction)}
+      cents={isSigned ? amountCents : Math.abs(amountCents)}
+      isSigned={isSigned}
+      caption={name ?? titleOf(t, transaction, 'account')}
+      context={context.filter(Boolean).join(' · ')}
+    />
+  );
+}
+
+function StateNotice({ transaction }: { transaction: Transaction }): ReactNode {
+  const { t } = useTranslation('activity', { keyPrefix: 'reserved' });
+  const failure = useFailureText(transaction);
+
+  if (failure) {
+    const tone = hasGoneWrong(transaction) ? 'warning' : 'accent';
+    return <Notice icon="returned" tone={tone} {...failure} />;
+  }
+
+  return (
+    transaction.kind === 'card_payment' &&
+    transaction.state === 'pending' && (
+      <Notice icon="waiting" tone="accent" title={t('title')} text={t('text')} />
+    )
   );
 }

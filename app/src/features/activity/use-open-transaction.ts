@@ -1,5 +1,5 @@
 import type { Transaction } from '@pots/contract';
-import { useNavigation } from '@react-navigation/native';
+import { StackActions, useNavigation } from '@react-navigation/native';
 import { cacheTransaction } from '../../api/transactions.ts';
 import { useSession } from '../../session/use-session.ts';
 
@@ -10,6 +10,6 @@ export function useOpenTransaction(transaction: Transaction): () => void {
 
   return () => {
     cacheTransaction(queryClient, transaction);
-    navigation.navigate('Transaction', { transactionId: transaction.id });
+    navigation.dispatch(StackActions.push('Transaction', { transactionId: transaction.id }));
   };
 }

@@ -1,6 +1,9 @@
 import type { Translation } from '../../i18n/translation.ts';
 
 export const en = {
+  title: 'Category',
+  always: 'Always for {{name}}',
+  save: 'Save category',
   names: {
     groceries: 'Groceries',
     eating_out: 'Eating out',
@@ -21,6 +24,9 @@ export const en = {
 } as const;
 
 export const nl: Translation<typeof en> = {
+  title: 'Categorie',
+  always: 'Altijd voor {{name}}',
+  save: 'Categorie opslaan',
   names: {
     groceries: 'Boodschappen',
     eating_out: 'Uit eten',

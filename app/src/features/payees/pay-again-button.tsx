@@ -9,23 +9,30 @@ import { transferOf } from './past-transfers.ts';
 
 interface Props {
   transaction: Transaction;
-  onLeave?: () => void;
+  onLeave: () => void;
 }
 
-/** Opens the transfer form, filled in as an earlier transfer was. */
-export function PayAgainButton({ transaction, onLeave }: Props): ReactNode {
-  const { t } = useTranslation('payees');
+/** Opens the transfer form, filled in as an earlier transfer was. Undefined where it cannot. */
+export function usePayAgain(transaction: Transaction): (() => void) | undefined {
   const navigation = useNavigation();
-  const isOffline = useIsOffline();
   const isOpen = useAccount(({ state }) => state === 'open');
 
   const transfer = transferOf(transaction);
-  if (!transfer || !isOpen) return null;
+  if (!transfer || !isOpen) return undefined;
 
-  function open(): void {
-    onLeave?.();
-    navigation.dispatch(openInPlaceOf(['PaymentResult'], 'Transfer', transfer));
-  }
+  return () => navigation.dispatch(openInPlaceOf(['PaymentResult'], 'Transfer', transfer));
+}
+
+export function PayAgainButton({ transaction, onLeave }: Props): ReactNode {
+  const { t } = useTranslation('payees');
+  const isOffline = useIsOffline();
+  const payAgain = usePayAgain(transaction);
+  if (!payAgain) return null;
+
+  const open = (): void => {
+    onLeave();
+    payAgain();
+  };
 
   return (
     <Button look="soft" icon="again" label={t('payAgain')} onPress={open} isDisabled={isOffline} />

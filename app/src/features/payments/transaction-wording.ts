@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { useFormat } from '../../i18n/format.ts';
 import type { BadgeFace } from '../../ui/badge.tsx';
 import type { IconName } from '../../ui/icon.tsx';
+import { faceOfCategory } from '../categories/faces.ts';
 
 /** Whether a transaction is seen from inside its pot, or from the whole account. */
 export type Viewpoint = 'pot' | 'account';
@@ -15,18 +16,32 @@ const ICONS: { [Kind in TransactionKind]?: IconName } = {
   pot_change: 'move',
   card_payment: 'card',
   card_refund: 'card',
+  card_refund_reversal: 'card',
   repayment: 'card',
   interest: 'interest',
 };
 
-export function faceOf({ kind, counterpartyName, amountCents }: Transaction): BadgeFace {
-  if (counterpartyName) return { initialsOf: counterpartyName };
+/** Its category. Where that says nothing, its counterparty's initials say more. */
+export function faceOf({ kind, category, partyName, amountCents }: Transaction): BadgeFace {
+  if (kind === 'request_payment') return { icon: 'paidBack' };
+  if (category && category !== 'other') return faceOfCategory(category);
+  if (partyName) return { initialsOf: partyName };
 
   return { icon: ICONS[kind] ?? (amountCents < 0 ? 'pay' : 'moneyIn') };
 }
 
+export function isCash({ kind, purchase }: Transaction): boolean {
+  return kind === 'card_payment' && purchase?.channel === 'cash_machine';
+}
+
+/** A friend's share of a split payment. Unlike other money that was asked for, it has a category. */
+export function isPaidBack({ kind, category }: Transaction): boolean {
+  return kind === 'request_payment' && category !== null;
+}
+
 /** A kind without a word of its own, such as one from a newer server, goes by its broader type. */
-export function kindOf(t: TFunction<'activity'>, { kind, type, scheduleId }: Transaction): string {
+export function kindOf(t: TFunction<'activity'>, transaction: Transaction): string {
+  const { kind, type, scheduleId } = transaction;
   if (scheduleId && kind === 'transfer_out') return t('scheduledTransfer');
   if (scheduleId && kind === 'move') return t('scheduledMove');
 
@@ -37,8 +52,14 @@ export function kindOf(t: TFunction<'activity'>, { kind, type, scheduleId }: Tra
     case 'income_split':
     case 'pot_change':
       return t(`cause.${kind}`);
+    case 'card_payment':
+      return t(isCash(transaction) ? 'cashWithdrawal' : 'cardPayment');
     case 'card_refund':
       return t('refund');
+    case 'card_refund_reversal':
+      return t('refundReversed');
+    case 'request_payment':
+      return t(isPaidBack(transaction) ? 'paidBack' : 'requestPaid');
     case 'repayment':
       return t('repayment');
     default:
@@ -79,11 +100,13 @@ export function titleOf(
   transaction: Transaction,
   viewpoint: Viewpoint,
 ): string {
+  const { cause, partyName, purchase } = transaction;
   const kind = kindOf(t, transaction);
-  if (transaction.cause) return kind;
-  if (transaction.kind === 'card_payment') return transaction.counterpartyName ?? t('cardPayment');
 
-  return routeOf(t, transaction, viewpoint) ?? transaction.counterpartyName ?? kind;
+  if (cause || isPaidBack(transaction)) return kind;
+  if (isCash(transaction)) return purchase?.town ? t('cashIn', { town: purchase.town }) : t('cash');
+
+  return routeOf(t, transaction, viewpoint) ?? partyName ?? kind;
 }
 
 /** Where a move came from or went to. Undefined for any other transaction. */
@@ -100,18 +123,14 @@ export function routeOf(
   return isLeaving ? `${potName} → ${otherPotName}` : `${otherPotName} → ${potName}`;
 }
 
-/** What a row says about its pots, beyond what its title and its list already do. */
-export function potNoteOf(
-  t: TFunction<'activity'>,
-  transaction: Transaction,
-  viewpoint: Viewpoint,
-): string | undefined {
-  const { type, state, linkedId, potName, otherPotName } = transaction;
+/** The pot that paid in the end, or that received the money. */
+export function finalPotOf(transaction: Transaction): { id: string; name: string } {
+  const { type, state, linkedId, otherPotId, otherPotName } = transaction;
+  const hasChangedPot = type !== 'internal' && state === 'booked' && linkedId;
 
-  if (type === 'internal') return routeOf(t, transaction, viewpoint);
-  if (linkedId && otherPotName && state === 'booked') return t('paidFrom', { pot: otherPotName });
-
-  return viewpoint === 'account' ? potName : undefined;
+  return hasChangedPot && otherPotId && otherPotName
+    ? { id: otherPotId, name: otherPotName }
+    : { id: transaction.potId, name: transaction.potName };
 }
 
 /** Where the debt of a card payment stands. Undefined for one that its pot covered. */
