@@ -105,6 +105,7 @@ export {
   type Decline,
   type DeclineReason,
 } from './cards/card.ts';
+export { isInEurope } from './cards/europe.ts';
 export { opensInTime, returnsTo } from './cards/link.ts';
 export { categoryOfPotName } from './categories/categorise.ts';
 export { categories, type Category } from './categories/category.ts';

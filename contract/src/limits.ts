@@ -6,6 +6,7 @@ export const limits = {
   topupCents: 50_000_00,
   dailyCashCents: 500_00,
   requestShareCents: 2500_00,
+  requestTotalCents: 10_000_00,
   newPhoneCents: 1000_00,
   newPhoneHours: 4,
   unusedPhoneDays: 180,
@@ -20,6 +21,10 @@ export const limits = {
   categorisedParties: 1000,
   openRequests: 50,
   splitPeople: 20,
+  requestPayments: 100,
+  checkoutsPerRequest: 400,
+  checkoutsPerRequestFromNetwork: 40,
+  checkoutsFromNetwork: 200,
   pageRows: 100,
 
   scheduleAheadMonths: 24,

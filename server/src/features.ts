@@ -22,6 +22,7 @@ import { paymentRequestsFeature } from './banking/payment-requests/feature.ts';
 import { potsFeature } from './banking/pots/feature.ts';
 import { promotionsFeature } from './banking/promotions/feature.ts';
 import { providerRecordsFeature } from './banking/provider-records/feature.ts';
+import { requestLinksFeature } from './banking/request-links/feature.ts';
 import { savingFeature } from './banking/saving/feature.ts';
 import { schedulesFeature } from './banking/schedules/feature.ts';
 import { topupsFeature } from './banking/topups/feature.ts';
@@ -60,6 +61,7 @@ const described = [
   transfersFeature,
   payeesFeature,
   topupsFeature,
+  requestLinksFeature,
   paymentRequestsFeature,
   idealFeature,
   cardsFeature,

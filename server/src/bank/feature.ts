@@ -27,6 +27,8 @@ export interface Feature {
   operations?: { [Name in EndpointName]?: OperationHandler<Name> };
   /** Routes outside the app's API, for providers' callbacks. */
   callbacks?: (http: FastifyInstance, options: { bank: Bank }) => Promise<void>;
+  /** Web pages for anyone. Unlike callbacks, they use the general connections. */
+  pages?: Feature['callbacks'];
   /** Each does all work of one kind that is due. Its name is stored with that work. */
   tasks?: Record<string, (worker: Worker) => Promise<void>>;
   listeners?: Listener[];

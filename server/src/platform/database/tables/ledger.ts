@@ -6,6 +6,7 @@ import type {
   FailureReason,
   IncomeSplit,
   PotColour,
+  PotIcon,
   Purchase,
   RefusalCode,
   TransactionKind,
@@ -26,6 +27,8 @@ export interface LedgerTables {
     spentCents: Generated<number>;
     collectedDay: Day | null;
     collectedCents: Generated<number>;
+    cashDay: Day | null;
+    cashCents: Generated<number>;
     requiresCreditorApproval: Generated<boolean>;
     owedCents: Generated<number>;
     owedSince: Day | null;
@@ -47,6 +50,8 @@ export interface LedgerTables {
     name: string;
     nameKey: string;
     colour: PotColour;
+    icon: PotIcon | null;
+    photoHash: string | null;
     targetCents: number | null;
     targetDate: Day | null;
     planStart: DayBalance | null;
