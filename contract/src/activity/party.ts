@@ -1,6 +1,6 @@
 import { categorise } from '../categories/categorise.ts';
 import type { Category } from '../categories/category.ts';
-import { shopOf } from '../categories/shop.ts';
+import { asPartyKey, shopOf } from '../categories/shop.ts';
 import type { Transaction, TransactionKind } from './transaction.ts';
 
 type Facts = Pick<
@@ -32,7 +32,7 @@ export function partyKeyOf({
 }: Pick<Facts, 'kind' | 'counterpartyName' | 'counterpartyIban'>): string | null {
   const isBusiness = AT_SHOPS.has(kind) || kind === 'direct_debit';
 
-  return (isBusiness ? name && shopOf(name).key : iban) || null;
+  return (isBusiness ? name && shopOf(name).key : iban && asPartyKey(iban)) || null;
 }
 
 /** Null for what is neither spending nor its refund. */
