@@ -1,4 +1,5 @@
 import { z } from 'zod';
+import type { Purchase } from '../activity/purchase.ts';
 import { categorySchema } from '../categories/category.ts';
 import { id } from '../fields.ts';
 
@@ -17,3 +18,10 @@ export type CardRule = z.output<typeof cardRuleSchema>;
 /** A rule that would have spared the customer three corrections. */
 export const ruleOfferSchema = z.object({ id, scope: ruleScopeSchema, potId: id });
 export type RuleOffer = z.output<typeof ruleOfferSchema>;
+
+/** In person in another country. A foreign web shop or subscription is not abroad. */
+export function isAbroad(purchase: Purchase | null | undefined): boolean {
+  const { country = 'NL', channel } = purchase ?? {};
+
+  return country !== 'NL' && channel !== 'online' && channel !== 'recurring';
+}

@@ -42,6 +42,10 @@ const potForecastSchema = z.object({
   /** What it still pays to others this month, and in how many payments. */
   toPayCents: cents,
   toPayCount: z.int(),
+  /** When the account's main income is next expected. The same for each pot, and it can be today. */
+  nextIncomeOn: daySchema.nullable(),
+  /** What it can spend on each day before then, after its bills. Null unless it is spent from. */
+  perDayCents: cents.nullable(),
 });
 export type PotForecast = z.output<typeof potForecastSchema>;
 

@@ -3,6 +3,7 @@ import { POT_COLUMNS } from '../../ledger/read-batch.ts';
 import { allRows, defineLookup, oneRow, readAll } from '../../platform/database/bulk-read.ts';
 import { selectList } from '../../platform/database/columns.ts';
 import { connectionOf, type Database } from '../../platform/database/database.ts';
+import { rulesOf } from '../card-rules/operations/rule.ts';
 import type { Occurrence, Situation } from './rules/situation.ts';
 import type { ToldShortfall } from './rules/verdict.ts';
 
@@ -25,7 +26,7 @@ const newestPayments = (
   select '${kind}' as kind, ${party} as party, counterparty_name as name,
     (created_at at time zone '${BANK_TIME_ZONE}')::date as day,
     abs(amount_cents) + owed_cents as "amountCents", coalesce(paying_pot_id, pot_id) as "potId",
-    schedule_id is not null as "wasScheduled"
+    schedule_id is not null as "wasScheduled", purchase
   from (
     select * from payments
     where account_id = wanted.id and kind = '${stored}' and created_at >= wanted.since
@@ -35,15 +36,15 @@ const newestPayments = (
 
 // In any state: one that is announced, refused or cancelled takes the place of what was expected.
 const newestCollections = `(
-  select 'direct_debit', creditor_key, creditor_name, due_day, amount_cents, null, false
+  select 'direct_debit', creditor_key, creditor_name, due_day, amount_cents, null, false, null
   from collections where account_id = wanted.id and due_day >= wanted.since
   order by due_day desc limit 200)`;
 
 const history = [
   newestPayments('transfer_in', 'income', 'coalesce(counterparty_iban, counterparty_name)', 150),
   newestPayments('transfer_out', 'transfer', 'counterparty_iban', 150),
-  newestPayments('ideal_payment', 'ideal', 'counterparty_name', 100),
-  newestPayments('card_payment', 'card', 'counterparty_name', 600),
+  newestPayments('ideal_payment', 'ideal', 'party_key', 100),
+  newestPayments('card_payment', 'card', 'party_key', 600),
   newestCollections,
 ].join(' union all ');
 
@@ -61,6 +62,9 @@ const card = `
   select linked_pot_id as "linkedPotId", temporary_pot_id as "temporaryPotId",
     temporary_until as "temporaryUntil"
   from cards where account_id = wanted.id and state <> 'blocked'`;
+
+const chosenCategories = `
+  select party_key as "partyKey", category from chosen_categories where account_id = wanted.id`;
 
 const schedules = `
   select id, pot_id as "potId", to_pot_id as "toPotId", payee_name as "payeeName", iban,
@@ -84,6 +88,7 @@ const lookUpSituation = defineLookup<{ id: string; today: Day; since: Day }, Sto
   oneRow(`
     select id, iban, state, revision, income_split as "incomeSplit", (${oneRow(card)}) as card,
       (select version from forecast_checks where id = wanted.id) as "checkVersion",
+      (${rulesOf('wanted.id')}) as "cardRules", (${allRows(chosenCategories)}) as "chosenCategories",
       ${Object.entries({ pots, shortfalls, schedules, collections, creditors, history })
         .map(([name, select]) => `(${allRows(select)}) as ${name}`)
         .join()}

@@ -6,6 +6,8 @@ import { fromBankTime } from '../../platform/calendar.ts';
 import { after, HOUR_MS, today } from '../../platform/clock.ts';
 import { findPot, livePots, withPots } from '../accounts/live-pots.ts';
 import { refuseWhilePayingBills } from '../bills/bills.ts';
+import { endRulesOf } from '../card-rules/card-rules.ts';
+import { checkSoon } from '../forecast/check-soon.ts';
 import { keepCardFrom } from './card-link.ts';
 
 export const lockPot: Handler<'lockPot'> = (bank, { potId, until }, { accountId }) =>
@@ -19,6 +21,8 @@ export const lockPot: Handler<'lockPot'> = (bank, { potId, until }, { accountId 
 
     await keepCardFrom(bank, transaction, { accountId, pots, potId, opensAt });
     await refuseWhilePayingBills(transaction, { accountId, potId, opensAt });
+    await endRulesOf(transaction, accountId, potId);
+    await checkSoon(bank, transaction, accountId);
     await transaction
       .updateTable('pots')
       .set({ lockedUntil: until, opensAt })

@@ -1,8 +1,16 @@
-import { creditorObstacleTo, daysOf, type Day, type Upcoming } from '@pots/contract';
+import {
+  creditorObstacleTo,
+  daysOf,
+  guessCategory,
+  shopOf,
+  type Day,
+  type Upcoming,
+} from '@pots/contract';
 import { potOrMain } from '../../../ledger/account.ts';
-import { payingPotId } from '../../cards/operations/card-payment.ts';
+import { choosePot } from '../../card-rules/operations/choose-pot.ts';
+import { inForce, matching } from '../../card-rules/operations/rule.ts';
 import { expectedDays } from './expected-days.ts';
-import { recognise } from './recognise.ts';
+import { isShop, type Regular } from './recognise.ts';
 import type { KnownCollection, KnownSchedule, Occurrence, Situation } from './situation.ts';
 
 /** With the payer, which says whether the income split applies. */
@@ -18,13 +26,18 @@ const PLAIN = {
 };
 
 /** What is scheduled, announced or expected, in no order. */
-export function whatIsComing(situation: Situation, today: Day, lastDay: Day): Coming[] {
+export function whatIsComing(
+  situation: Situation,
+  regulars: Regular[],
+  today: Day,
+  lastDay: Day,
+): Coming[] {
   if (situation.state === 'closed') return [];
 
   const all = [
     ...situation.schedules.flatMap((schedule) => scheduled(situation, schedule, lastDay)),
     ...situation.collections.flatMap((collection) => announced(situation, collection)),
-    ...expected(situation, today, lastDay),
+    ...expected(situation, regulars, today, lastDay),
   ];
 
   return all
@@ -61,10 +74,11 @@ function announced(situation: Situation, collection: KnownCollection): Coming[] 
   return [{ ...PLAIN, ...debit, kind: 'direct_debit', collectionId: id }];
 }
 
-function expected(situation: Situation, today: Day, lastDay: Day): Coming[] {
-  return recognise(situation.history).flatMap((regular) => {
+function expected(situation: Situation, regulars: Regular[], today: Day, lastDay: Day): Coming[] {
+  return regulars.flatMap((regular) => {
     const { latest, every, amountCents } = regular;
-    const { kind, name, party } = latest;
+    const { kind, party } = latest;
+    const name = latest.name && isShop(latest) ? shopOf(latest.name).name : latest.name;
     const way =
       kind === 'income' ? { amountCents, payerIban: party } : { amountCents: -amountCents };
 
@@ -78,11 +92,24 @@ function expected(situation: Situation, today: Day, lastDay: Day): Coming[] {
 
 /** The pot that would pay or get it as things stand, which need not be the one that did last. */
 function potFor(situation: Situation, payment: Occurrence): string | undefined {
-  const { kind, party, amountCents, day, potId } = payment;
-  const { card } = situation;
+  const { kind, party, amountCents, potId } = payment;
   if (kind === 'direct_debit') return potOfCreditor(situation, party, amountCents);
 
-  return potOrMain(situation, kind === 'card' && card ? payingPotId(card, day) : potId).id;
+  return potOrMain(situation, kind === 'card' ? potOfCard(situation, payment) : potId).id;
+}
+
+function potOfCard(
+  { card, cardRules, chosenCategories }: Situation,
+  { party: partyKey, name, purchase = null, day, potId }: Occurrence,
+): string | null {
+  if (!card) return potId;
+
+  // Not the last payment's category, which the customer may have changed for that once.
+  const category =
+    chosenCategories.find((chosen) => chosen.partyKey === partyKey)?.category ??
+    guessCategory({ kind: 'card_payment', counterpartyName: name, description: '', purchase });
+
+  return choosePot(matching(inForce(cardRules), { partyKey, category, purchase }), card, day).potId;
 }
 
 /** Undefined if the customer's choices would send the collection back. */

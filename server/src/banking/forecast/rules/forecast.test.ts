@@ -28,6 +28,8 @@ function situation(balances: Record<string, number>, rest: Partial<Situation> = 
     pots,
     incomeSplit: null,
     card: null,
+    cardRules: [],
+    chosenCategories: [],
     ...nothing,
     ...rest,
   };
@@ -238,4 +240,33 @@ test('a pot is short within three days only below what it needs, and is checked 
     }),
     SEEDED,
   );
+});
+
+test.for([
+  ['its balance over the five days', [], 'shop', 20_00],
+  ['less a bill', [bill('Food', 30_00, 4)], 'shop', 14_00],
+  ['nothing for a bill on payday', [bill('Food', 30_00, 5)], 'shop', 20_00],
+  ['no money before it has come', [move('Main', 'Food', 500_00, 4)], 'shop', 25_00],
+  ['nothing if it is short', [bill('Food', 101_00, 1)], 'shop', 0],
+  ['no figure for subscriptions', [], 'recurring', null],
+] as const)('until the salary a pot allows %s', ([, schedules, channel, perDayCents]) => {
+  const shopping = monthly('card', 9_00).map((one, index) => ({
+    ...one,
+    day: inDays(-index),
+    potId: 'Food',
+    purchase: { channel },
+  }));
+  const pocketMoney = [-14, -7, 0].map((days) => ({
+    ...monthly('income', 5_00)[0]!,
+    party: 'Oma',
+    day: inDays(days - 4),
+  }));
+  const history = [...monthly('income', 2650_00), ...pocketMoney, ...shopping];
+
+  const account = situation({ Main: 900_00, Food: 100_00 }, { history, schedules: [...schedules] });
+
+  expect(forecastOf(account, TODAY).pots).toMatchObject([
+    { nextIncomeOn: inDays(5), perDayCents: null },
+    { nextIncomeOn: inDays(5), perDayCents },
+  ]);
 });

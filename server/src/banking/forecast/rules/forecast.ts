@@ -9,8 +9,10 @@ import {
   type Upcoming,
 } from '@pots/contract';
 import type { LivePot } from '../../../ledger/account.ts';
+import { nextIncomeOn, perDayUntil, potsSpentFrom } from './allowance.ts';
 import { liveThrough, sumOf } from './balances.ts';
 import { whatIsComing } from './coming.ts';
+import { recognise } from './recognise.ts';
 import type { Situation } from './situation.ts';
 
 /** Short days this soon after the first are one shortfall. */
@@ -18,12 +20,23 @@ const SHORTFALL_SPAN_DAYS = 2;
 
 export function forecastOf(situation: Situation, today: Day): Forecast {
   const lastDay = addDays(today, limits.forecastDays);
-  const coming = whatIsComing(situation, today, lastDay);
+  const regulars = recognise(situation.history);
+  const coming = whatIsComing(situation, regulars, today, lastDay);
   const { upcoming, daysByPot } = liveThrough(situation, coming, today, lastDay);
 
-  const pots = situation.pots.map((pot) =>
-    potForecastOf(pot, daysByPot.get(pot.id) ?? [], leaving(pot.id, upcoming), today),
-  );
+  const incomeOn = nextIncomeOn(upcoming);
+  const spentFrom = potsSpentFrom(situation.history, regulars, today);
+
+  const pots = situation.pots.map((pot) => {
+    const days = daysByPot.get(pot.id) ?? [];
+    const hasAllowance = incomeOn && incomeOn > today && spentFrom.includes(pot.id);
+
+    return {
+      ...potForecastOf(pot, days, leaving(pot.id, upcoming), today),
+      nextIncomeOn: incomeOn,
+      perDayCents: hasAllowance ? perDayUntil(incomeOn, days, today) : null,
+    };
+  });
 
   return { today, upcoming, pots };
 }
@@ -52,7 +65,7 @@ function potForecastOf(
   days: DayBalance[],
   outgoing: Upcoming[],
   today: Day,
-): PotForecast {
+): Omit<PotForecast, 'nextIncomeOn' | 'perDayCents'> {
   const short = days.find((one) => one.balanceCents < 0);
   const toPay = outgoing.filter(({ day, toPotId }) => !toPotId && monthOf(day) === monthOf(today));
 

@@ -12,6 +12,8 @@ import type { Occurrence } from './situation.ts';
 const SPREADS = { bill: 0.25, onlyBusinessWithShop: 0.15, shop: 0.02 };
 /** Amounts further apart than this are different things, such as a salary and expenses. */
 const SAME_MATTER = 0.6;
+/** How far a subscription's new price may lie from its old one: half as much again. */
+const PRICE_STEP = 0.34;
 const MOST_STRAYS = 1;
 
 /** A payment or income that keeps coming back. */
@@ -19,12 +21,13 @@ export interface Regular extends Calendar {
   every: Beat;
   latest: Occurrence;
   amountCents: number;
+  /** Newest first. */
+  payments: Occurrence[];
   /** The party's payments that belong to no regular. */
   strays: Occurrence[];
 }
 
 interface Series extends Omit<Regular, 'strays'> {
-  payments: Occurrence[];
   judged: Occurrence[];
 }
 
@@ -45,7 +48,7 @@ function regularsOfParty(all: Occurrence[]): Regular[] {
   const explained = new Set(found.flatMap(({ payments }) => payments));
   const strays = all.filter((payment) => !explained.has(payment));
 
-  return found.map(({ payments: _payments, judged: _judged, ...regular }) => ({
+  return found.map(({ judged: _judged, ...regular }) => ({
     ...regular,
     strays,
   }));
@@ -103,10 +106,11 @@ function judge(run: Run, latest: Occurrence, all: Occurrence[]): Series | undefi
 
   const payments = turns.map(({ payment }) => payment);
   const judged = payments.slice(0, fewest + 1);
-  const usualCents = usualAmountOf(judged, latest);
+  const prices = isShop(latest) ? pricesAroundStep(judged) : undefined;
+  const usualCents = prices ? Math.max(...prices) : usualAmountOf(judged, latest);
   const spread = spreadFor(latest, every, payments.length === all.length);
   const isSimilar = ({ amountCents }: Occurrence): boolean =>
-    differenceOf(amountCents, usualCents) <= spread;
+    (prices ?? [usualCents]).some((cents) => differenceOf(amountCents, cents) <= spread);
 
   if (judged.filter(isSimilar).length < fewest) return undefined;
   // The same coffee every day is no five subscriptions.
@@ -120,6 +124,19 @@ function judge(run: Run, latest: Occurrence, all: Occurrence[]): Series | undefi
   const amountCents = isSimilar(latest) ? cautious(latest.amountCents, usualCents) : usualCents;
 
   return { ...calendar, every, latest, amountCents, payments, judged };
+}
+
+/** The new price and the old, where a price that had been paid twice has changed once. */
+function pricesAroundStep(newestFirst: Occurrence[]): number[] | undefined {
+  const amounts = newestFirst.map(({ amountCents }) => amountCents);
+  const [newCents = 0] = amounts;
+  const step = amounts.findIndex((cents) => cents !== newCents);
+  const [oldCents = 0, ...earlier] = amounts.slice(step);
+
+  const wasSteady = earlier.length > 0 && earlier.every((cents) => cents === oldCents);
+  const isStep = wasSteady && differenceOf(newCents, oldCents) <= PRICE_STEP;
+
+  return isStep ? [newCents, oldCents] : undefined;
 }
 
 function fewestFor(payment: Occurrence, every: Beat): number {
@@ -149,13 +166,11 @@ function during(judged: Occurrence[], payments: Occurrence[]): Occurrence[] {
 }
 
 /** One IBAN can pay for many, as a payment provider's does, so a payer's name counts too. */
-function partyKeyOf(payment: Occurrence): string {
-  const { kind, party, name } = payment;
-
-  return [kind, isShop(payment) ? party.toLowerCase() : party, kind === 'income' && name].join();
+function partyKeyOf({ kind, party, name }: Occurrence): string {
+  return [kind, party, kind === 'income' && name].join();
 }
 
-function isShop({ kind }: Occurrence): boolean {
+export function isShop({ kind }: Occurrence): boolean {
   return kind === 'card' || kind === 'ideal';
 }
 

@@ -1,11 +1,12 @@
-import type { Creditor, Day, IncomeSplit, Timing } from '@pots/contract';
+import type { Category, Creditor, Day, IncomeSplit, Purchase, Timing } from '@pots/contract';
 import type { Account } from '../../../ledger/account.ts';
-import type { CardLink } from '../../cards/operations/card-payment.ts';
+import type { CardLink } from '../../card-rules/operations/card-link.ts';
+import type { StoredRule } from '../../card-rules/operations/rule.ts';
 
 /** A payment or income of the recent past, or a collection in any state. */
 export interface Occurrence {
   kind: 'income' | 'transfer' | 'direct_debit' | 'card' | 'ideal';
-  /** An IBAN, a creditor's id or a merchant's name. */
+  /** An IBAN, a creditor's id or a shop's key. */
   party: string;
   name: string | null;
   day: Day;
@@ -13,6 +14,7 @@ export interface Occurrence {
   amountCents: number;
   potId: string | null;
   wasScheduled: boolean;
+  purchase?: Purchase | null;
 }
 
 export interface KnownSchedule extends Timing {
@@ -42,6 +44,8 @@ export interface KnownCollection {
 export interface Situation extends Account {
   incomeSplit: IncomeSplit | null;
   card: CardLink | null;
+  cardRules: StoredRule[];
+  chosenCategories: { partyKey: string; category: Category }[];
   schedules: KnownSchedule[];
   collections: KnownCollection[];
   creditors: (Pick<Creditor, 'creditorId' | 'status' | 'maxCents'> & { potId: string | null })[];

@@ -8,7 +8,7 @@ import { unrefundedCents } from '../../../payments/refunds.ts';
 import { saveChangedPayment, paymentsWhere } from '../../../payments/store.ts';
 import { allRows, oneRow } from '../../../platform/database/bulk-read.ts';
 
-const readByTransaction = defineRead<{ id: string }, Payment | null>(
+export const readByTransaction = defineRead<{ id: string }, Payment | null>(
   { id: 'uuid' },
   oneRow(
     paymentsWhere(
@@ -17,7 +17,7 @@ const readByTransaction = defineRead<{ id: string }, Payment | null>(
   ),
 );
 
-const readPartsAndRefunds = defineRead<{ id: string }, Payment[]>(
+export const readPartsAndRefunds = defineRead<{ id: string }, Payment[]>(
   { id: 'uuid' },
   allRows(
     paymentsWhere('card_payment_id = (select card_payment_id from payments where id = wanted.id)'),
