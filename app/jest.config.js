@@ -17,7 +17,8 @@ module.exports = {
     preset: `jest-expo/${platform}`,
     transform: { '\\.mjs$': ['babel-jest', { presets: ['babel-preset-expo'] }] },
     transformIgnorePatterns: [`/node_modules/(?!(${NEED_TRANSFORMING.join('|')}))`],
-    setupFiles: ['<rootDir>/test/native-modules.ts'],
+    resolver: 'react-native-reanimated/jest/resolver.js',
+    setupFiles: ['react-native-gesture-handler/jestSetup', '<rootDir>/test/native-modules.ts'],
   })),
 };
 

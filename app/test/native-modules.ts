@@ -14,6 +14,12 @@ jest.mock('react-native-keyboard-controller', () => ({
   KeyboardStickyView: 'KeyboardStickyView',
 }));
 
+// The libraries' own mocks, in which every animation ends at once.
+jest.mock('react-native-worklets', () =>
+  jest.requireActual('react-native-worklets/lib/module/mock'),
+);
+jest.mock('react-native-reanimated', () => jest.requireActual('react-native-reanimated/mock'));
+
 jest.mock('expo-image-manipulator', () => ({
   ImageManipulator: { manipulate: jest.fn() },
   SaveFormat: { JPEG: 'jpeg' },

@@ -6,6 +6,7 @@ import { act, render, screen } from '@testing-library/react-native';
 import type { PropsWithChildren, ReactElement } from 'react';
 import { I18nextProvider } from 'react-i18next';
 import { AppState, type AppStateStatus } from 'react-native';
+import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import type { Device } from '../src/device/device.ts';
 import { phone } from '../src/device/phone.ts';
 import { DeviceContext } from '../src/device/use-device.ts';
@@ -39,15 +40,17 @@ export async function showOnPhone(part: ReactElement, device: Partial<Device> = 
     <I18nextProvider i18n={i18n}>
       <SessionContext value={session}>
         <QueryClientProvider client={session.queryClient}>
-          <AppLock startsLocked={false}>
-            <NavigationContainer>
-              <Stack.Navigator screenOptions={{ headerShown: false }}>
-                <Stack.Screen name="Part">
-                  {() => <DeviceContext value={session.device}>{children}</DeviceContext>}
-                </Stack.Screen>
-              </Stack.Navigator>
-            </NavigationContainer>
-          </AppLock>
+          <GestureHandlerRootView>
+            <AppLock startsLocked={false}>
+              <NavigationContainer>
+                <Stack.Navigator screenOptions={{ headerShown: false }}>
+                  <Stack.Screen name="Part">
+                    {() => <DeviceContext value={session.device}>{children}</DeviceContext>}
+                  </Stack.Screen>
+                </Stack.Navigator>
+              </NavigationContainer>
+            </AppLock>
+          </GestureHandlerRootView>
         </QueryClientProvider>
       </SessionContext>
     </I18nextProvider>

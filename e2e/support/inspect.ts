@@ -12,10 +12,16 @@ export async function inspect(name: string, sign: Locator) {
 }
 
 export async function inspectPage(name: string, page: Page) {
+  await untilStill(page);
   await page.screenshot({ path: join(SCREENSHOT_FOLDER, `${name}.png`), animations: 'disabled' });
 
   const faults = [...(await page.evaluate(layoutFaults)), ...(await wcagViolations(page))];
   expect.soft(faults, name).toEqual([]);
+}
+
+/** The picture itself takes the browser's own animations to their end, but not a count. */
+async function untilStill(page: Page) {
+  await expect(page.getByTestId('counting')).toHaveCount(0);
 }
 
 async function wcagViolations(page: Page) {

@@ -2,6 +2,7 @@ import { dayOf, monthOf, publicKeyOf, randomSecret } from '@pots/contract';
 import {
   type PropsWithChildren,
   type ReactNode,
+  useCallback,
   useEffect,
   useLayoutEffect,
   useState,
@@ -10,7 +11,7 @@ import { useTranslation } from 'react-i18next';
 import { createStore } from 'zustand';
 import { type LiveState, LiveStoreContext, useAccount, useToday } from '../api/account.ts';
 import { useIsLaunched } from '../api/launches.ts';
-import { useLiveOverview } from '../api/overview.ts';
+import { refreshOverview, useLiveOverview } from '../api/overview.ts';
 import { useMailLanguage, useProfile } from '../api/profile.ts';
 import { useTransactions } from '../api/transactions.ts';
 import { LogOutButton } from '../features/auth/log-out-button.tsx';
@@ -27,6 +28,7 @@ import { useSession } from '../session/use-session.ts';
 import { Banner, BelowBanner } from '../ui/banner.tsx';
 import { useIsFirstFrame } from '../ui/first-frame.ts';
 import { NotLoaded } from '../ui/loaded.tsx';
+import { RefreshContext } from '../ui/pull-to-refresh.tsx';
 import { Screen, TabTitle } from '../ui/screen.tsx';
 import { useHasLasted } from '../ui/use-has-lasted.ts';
 
@@ -40,6 +42,7 @@ export function LiveAccount({ children }: PropsWithChildren): ReactNode {
   const isFirstFrame = useIsFirstFrame();
   const unanswered = useUnattended();
   const needsBanner = useHasLasted(unanswered !== undefined, HANDOVER_MS);
+  const refresh = useRefresh();
 
   if (!account) {
     return (
@@ -61,11 +64,22 @@ export function LiveAccount({ children }: PropsWithChildren): ReactNode {
         <BelowBanner
           banner={needsBanner && unanswered && <OutcomeBanner unanswered={unanswered} />}
         >
-          {children}
+          <RefreshContext value={refresh}>{children}</RefreshContext>
         </BelowBanner>
       </BelowBanner>
     </LiveStore>
   );
+}
+
+/** The overview tells what else has changed. What failed to load is tried again. */
+function useRefresh(): () => Promise<void> {
+  const { queryClient } = useSession();
+
+  return useCallback(() => {
+    void queryClient.invalidateQueries({ predicate: ({ state }) => state.error !== null });
+
+    return refreshOverview(queryClient);
+  }, [queryClient]);
 }
 
 /** A store and not a plain context, whose every change would render all of its readers. */

@@ -1,5 +1,5 @@
 import * as SplashScreen from 'expo-splash-screen';
-import { type ReactNode, useEffect, useState } from 'react';
+import { type ReactNode, useCallback, useEffect, useState } from 'react';
 import { ErrorBoundary, type FallbackProps } from 'react-error-boundary';
 import { I18nextProvider, useTranslation } from 'react-i18next';
 import { useNamePotsInEveryQuery } from '../api/pot-names.ts';
@@ -12,6 +12,7 @@ import { SessionProvider } from '../session/session-provider.tsx';
 import { AppFrame } from '../ui/app-frame.tsx';
 import { Button } from '../ui/button.tsx';
 import { useAreFontsReady } from '../ui/fonts.ts';
+import { type Haptic, HapticsContext } from '../ui/haptics.ts';
 import { Headline } from '../ui/message.tsx';
 import { Screen } from '../ui/screen.tsx';
 import { createCrashReporter } from './crash-reporter.ts';
@@ -57,14 +58,18 @@ export function Root({ device, apiUrl }: Props): ReactNode {
 }
 
 function Screens({ device }: { device: Device }): ReactNode {
+  const playHaptic = useCallback((haptic: Haptic) => device.playHaptic(haptic), [device]);
+
   useNamePotsInEveryQuery();
   useEffect(() => device.hideInAppSwitcher(), [device]);
   useEffect(() => SplashScreen.hide(), []);
 
   return (
-    <UnlessOutdated>
-      <Gate />
-    </UnlessOutdated>
+    <HapticsContext value={playHaptic}>
+      <UnlessOutdated>
+        <Gate />
+      </UnlessOutdated>
+    </HapticsContext>
   );
 }
 

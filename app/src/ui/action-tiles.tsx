@@ -1,5 +1,6 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { ActivityIndicator, StyleSheet, View } from 'react-native';
+import { useHaptics } from './haptics.ts';
 import { Icon, type IconName } from './icon.tsx';
 import { Tappable } from './tappable.tsx';
 import { useIsNarrow, useIsTextLarge } from './text-scale.ts';
@@ -9,32 +10,58 @@ import { size, useColours } from './theme.ts';
 export interface TileAction {
   icon: IconName;
   label: string;
+  /** For screen readers, where the label alone says too little. */
+  name?: string;
   onPress: () => unknown;
+  /** Makes it a switch. */
+  isOn?: boolean;
   isDisabled?: boolean;
+  isBusy?: boolean;
 }
 
 /** Up to four actions side by side, or in pairs where their words would not fit. */
 export function ActionTiles({ actions }: { actions: TileAction[] }): ReactNode {
-  const { surface } = useColours();
+  return (
+    <View style={styles.tiles}>
+      {actions.map((action) => (
+        <Tile key={action.icon} {...action} />
+      ))}
+    </View>
+  );
+}
+
+function Tile({ icon, label, name, onPress, isOn, isDisabled, isBusy }: TileAction): ReactNode {
+  const colours = useColours();
+  const playHaptic = useHaptics();
   const isTextLarge = useIsTextLarge();
   const isInPairs = useIsNarrow() || isTextLarge;
 
+  const isSwitch = isOn !== undefined;
+  const backgroundColor = isOn ? colours.accent : colours.surface;
+  const ink = isOn ? 'onAccent' : 'accent';
+
   return (
-    <View style={styles.tiles}>
-      {actions.map(({ icon, label, onPress, isDisabled }) => (
-        <Tappable
-          key={icon}
-          onPress={onPress}
-          disabled={isDisabled}
-          style={[styles.tile, { backgroundColor: surface, flexBasis: isInPairs ? '40%' : '20%' }]}
-        >
-          <Icon name={icon} colour="accent" />
-          <Text variant="label" isCentred>
-            {label}
-          </Text>
-        </Tappable>
-      ))}
-    </View>
+    <Tappable
+      role={isSwitch ? 'switch' : 'button'}
+      aria-label={name}
+      aria-checked={isOn}
+      aria-busy={isBusy}
+      disabled={isDisabled || isBusy}
+      onPress={() => {
+        if (isSwitch) playHaptic('tick');
+        onPress();
+      }}
+      style={[styles.tile, { backgroundColor, flexBasis: isInPairs ? '40%' : '20%' }]}
+    >
+      {isBusy ? (
+        <ActivityIndicator aria-hidden color={colours[ink]} />
+      ) : (
+        <Icon name={icon} colour={ink} />
+      )}
+      <Text variant="label" colour={isOn ? 'onAccent' : 'text'} isCentred>
+        {label}
+      </Text>
+    </Tappable>
   );
 }
 

@@ -5,6 +5,7 @@ import { font } from './fonts.ts';
 import { useIsNarrow, useTextScale } from './text-scale.ts';
 import { Text } from './text.tsx';
 import type { Colour } from './theme.ts';
+import { useCounting } from './use-counting.ts';
 
 export const MAX_FIGURE_SCALE = 1.5;
 const FIGURE_WIDTH_EM = 0.62;
@@ -43,7 +44,7 @@ interface Props {
   testID?: string;
 }
 
-/** A prominent amount. It shrinks before it would wrap or be cut. */
+/** A prominent amount. It counts to a new value, and shrinks before it would wrap or be cut. */
 export function Amount({
   cents,
   size = 'large',
@@ -52,14 +53,19 @@ export function Amount({
   isSigned,
   testID,
 }: Props): ReactNode {
-  const text = useFormat()[isSigned ? 'signedMoney' : 'money'](cents);
+  const format = useFormat()[isSigned ? 'signedMoney' : 'money'];
+  const shownCents = useCounting(cents);
+  const text = format(shownCents);
+  // A screen reader never hears a figure that is only passing by.
+  const whileCounting = shownCents !== cents && { 'aria-label': format(cents), testID: 'counting' };
+
   const smallSize = useIsNarrow() ? 18 : 22;
   const { style, onLayout } = useFittedFigure(text, size === 'large' ? 40 : smallSize);
   const centsStyle = [style, size === 'large' && { fontSize: style.fontSize * 0.6 }];
 
   return (
     <View testID={testID} onLayout={onLayout} style={{ alignSelf: 'stretch' }}>
-      <Text colour={colour} isCentred={isCentred} style={style}>
+      <Text colour={colour} isCentred={isCentred} style={style} {...whileCounting}>
         {text.slice(0, -CENTS_LENGTH)}
         <Text colour={colour} style={centsStyle}>
           {text.slice(-CENTS_LENGTH)}

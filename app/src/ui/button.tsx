@@ -1,5 +1,11 @@
 import type { ReactNode } from 'react';
-import { ActivityIndicator, StyleSheet, useWindowDimensions, View } from 'react-native';
+import {
+  ActivityIndicator,
+  StyleSheet,
+  useWindowDimensions,
+  View,
+  type AccessibilityProps,
+} from 'react-native';
 import { Icon, type IconName } from './icon.tsx';
 import { Tappable } from './tappable.tsx';
 import { useIsTextLarge } from './text-scale.ts';
@@ -66,7 +72,7 @@ export function Button({
   );
 }
 
-interface IconButtonProps extends Action {
+interface IconButtonProps extends Action, Pick<AccessibilityProps, 'aria-expanded'> {
   icon: IconName;
   colour?: Colour;
   ground?: Colour;
@@ -80,11 +86,18 @@ export function IconButton({
   colour,
   ground,
   isDisabled,
+  ...accessibility
 }: IconButtonProps): ReactNode {
   const colours = useColours();
 
   return (
-    <Tappable aria-label={label} onPress={onPress} disabled={isDisabled} style={styles.centre}>
+    <Tappable
+      aria-label={label}
+      onPress={onPress}
+      disabled={isDisabled}
+      style={styles.centre}
+      {...accessibility}
+    >
       <View style={[styles.centre, styles.disc, ground && { backgroundColor: colours[ground] }]}>
         <Icon name={icon} colour={colour} size={22} />
       </View>

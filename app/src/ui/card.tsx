@@ -1,21 +1,15 @@
-import { Children, type PropsWithChildren, type ReactNode } from 'react';
+import { type PropsWithChildren, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Stack } from './stack.tsx';
+import { Inline, Stack } from './stack.tsx';
 import { useIsNarrow } from './text-scale.ts';
 import { Text } from './text.tsx';
 import { size, useColours } from './theme.ts';
 
-/** A surface with a line between its children. */
+/** A surface for rows. Their own padding sets them apart. */
 export function Card({ children }: PropsWithChildren): ReactNode {
-  const { surface, line } = useColours();
+  const { surface } = useColours();
 
-  return (
-    <View style={[styles.card, { backgroundColor: surface }]}>
-      {Children.map(Children.toArray(children), (child, index) => (
-        <View style={index > 0 && { borderTopWidth: 1, borderTopColor: line }}>{child}</View>
-      ))}
-    </View>
-  );
+  return <View style={[styles.card, { backgroundColor: surface }]}>{children}</View>;
 }
 
 /** One row of a card, for a long list that draws its rows one by one. */
@@ -24,7 +18,7 @@ export function CardSlice({
   isLast,
   children,
 }: PropsWithChildren<{ isFirst: boolean; isLast: boolean }>): ReactNode {
-  const { surface, line } = useColours();
+  const { surface } = useColours();
 
   return (
     <View
@@ -35,8 +29,20 @@ export function CardSlice({
         { backgroundColor: surface },
       ]}
     >
-      <View style={!isFirst && { borderTopWidth: 1, borderTopColor: line }}>{children}</View>
+      {children}
     </View>
+  );
+}
+
+/** The title of a main part of a screen, with room at its end for one button. */
+export function Heading({ title, action }: { title: string; action?: ReactNode }): ReactNode {
+  return (
+    <Inline wraps style={styles.heading}>
+      <Text role="heading" variant="heading" style={styles.headingTitle}>
+        {title}
+      </Text>
+      {action}
+    </Inline>
   );
 }
 
@@ -77,14 +83,16 @@ export function Paragraph({ title, text }: { title: string; text: string }): Rea
 }
 
 const styles = StyleSheet.create({
-  card: { borderRadius: size.corner, paddingHorizontal: size.inset, paddingVertical: 2 },
+  card: { borderRadius: size.corner, paddingHorizontal: size.inset, paddingVertical: 4 },
   slice: { paddingHorizontal: size.inset },
-  top: { paddingTop: 2, borderTopLeftRadius: size.corner, borderTopRightRadius: size.corner },
+  top: { paddingTop: 4, borderTopLeftRadius: size.corner, borderTopRightRadius: size.corner },
   bottom: {
-    paddingBottom: 2,
+    paddingBottom: 4,
     borderBottomLeftRadius: size.corner,
     borderBottomRightRadius: size.corner,
   },
+  heading: { justifyContent: 'space-between', rowGap: 0, minHeight: size.touch },
+  headingTitle: { flexShrink: 1 },
   section: { marginTop: 8 },
   sideBySide: { flexDirection: 'row', flexWrap: 'wrap', columnGap: size.gap },
   paragraph: { paddingVertical: size.gap },

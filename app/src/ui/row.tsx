@@ -1,10 +1,10 @@
-import type { ReactNode } from 'react';
+import type { PropsWithChildren, ReactNode } from 'react';
 import { StyleSheet, View, type AccessibilityProps } from 'react-native';
 import { Icon } from './icon.tsx';
 import { Stack } from './stack.tsx';
 import { Tappable } from './tappable.tsx';
 import { useIsNarrow, useIsTextLarge, useTextScale } from './text-scale.ts';
-import { Text } from './text.tsx';
+import { Text, useType } from './text.tsx';
 import { size, type Colour } from './theme.ts';
 
 const NARROWEST_WORDS = 90;
@@ -17,6 +17,8 @@ export interface RowProps extends Pick<
   title: string;
   subtitle?: string;
   subtitleColour?: Colour;
+  /** A small sign before the subtitle, such as a pot's dot. */
+  mark?: ReactNode;
   leading?: ReactNode;
   /** An amount. It goes below the words where they would have no room beside it. */
   figure?: ReactNode;
@@ -34,6 +36,7 @@ export function Row({
   title,
   subtitle,
   subtitleColour = 'muted',
+  mark,
   leading,
   figure,
   trailing,
@@ -53,6 +56,18 @@ export function Row({
   const titleLines = title.includes(' ') ? lines : lines - 1;
   const widthBeside = size.gap + trailingWidth;
 
+  const caption = subtitle ? (
+    <Text
+      variant="caption"
+      colour={subtitleColour}
+      numberOfLines={isTight ? 1 : lines + 1}
+      widthBeside={widthBeside}
+      style={styles.shrinks}
+    >
+      {subtitle}
+    </Text>
+  ) : null;
+
   const content = (
     <>
       {showsLeading && leading}
@@ -64,16 +79,7 @@ export function Row({
           <Text variant="strong" numberOfLines={isTight ? 1 : titleLines} widthBeside={widthBeside}>
             {title}
           </Text>
-          {subtitle ? (
-            <Text
-              variant="caption"
-              colour={subtitleColour}
-              numberOfLines={isTight ? 1 : lines + 1}
-              widthBeside={widthBeside}
-            >
-              {subtitle}
-            </Text>
-          ) : null}
+          {subtitle && mark ? <Marked mark={mark}>{caption}</Marked> : caption}
         </Stack>
         {figure}
       </View>
@@ -91,8 +97,22 @@ export function Row({
   );
 }
 
+/** Keeps the mark beside the first line of a caption that wraps. */
+function Marked({ mark, children }: PropsWithChildren<{ mark: ReactNode }>): ReactNode {
+  const { lineHeight } = useType('caption');
+
+  return (
+    <View style={styles.marked}>
+      <View style={{ height: lineHeight, justifyContent: 'center' }}>{mark}</View>
+      {children}
+    </View>
+  );
+}
+
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', alignItems: 'center', gap: size.gap, paddingVertical: size.gap },
+  marked: { flexDirection: 'row', gap: 6 },
+  shrinks: { flexShrink: 1 },
   tight: { paddingVertical: 2 },
   middle: {
     flex: 1,

@@ -9,6 +9,7 @@ import { IconButton } from './button.tsx';
 import { IsLockedContext } from './lock-contexts.ts';
 import { FitText } from './fit-text.tsx';
 import { Gradient } from './gradient.tsx';
+import { PullToRefresh } from './pull-to-refresh.tsx';
 import { Inline, Stack } from './stack.tsx';
 import { useIsTextLarge } from './text-scale.ts';
 import { Text } from './text.tsx';
@@ -39,9 +40,11 @@ interface ScreenProps extends PropsWithChildren {
   header?: ReactNode;
   /** The main action. It stays at the bottom, above the keyboard. */
   footer?: ReactNode;
+  /** A pull loads the account again. */
+  isRefreshable?: boolean;
 }
 
-export function Screen({ header, footer, children }: ScreenProps): ReactNode {
+export function Screen({ header, footer, isRefreshable, children }: ScreenProps): ReactNode {
   const { top, bottom } = useEdges();
   const backgroundColor = useColours().canvas;
   const isTextLarge = useIsTextLarge();
@@ -60,6 +63,7 @@ export function Screen({ header, footer, children }: ScreenProps): ReactNode {
         bottomOffset={footerAboveKeyboard + ROOM_BELOW_CARET}
         extraKeyboardSpace={-hiddenPadding}
         contentContainerStyle={styles.grows}
+        refreshControl={isRefreshable ? <PullToRefresh /> : undefined}
       >
         {isTextLarge && header}
         <View style={[contentShape, { paddingBottom: footer ? size.gap : bottom }]}>

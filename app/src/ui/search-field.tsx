@@ -11,9 +11,11 @@ interface Props {
   value: string;
   placeholder?: string;
   onChange: (text: string) => void;
+  /** A button at the end of the box. */
+  trailing?: ReactNode;
 }
 
-export function SearchField({ value, placeholder, onChange }: Props): ReactNode {
+export function SearchField({ value, placeholder, onChange, trailing }: Props): ReactNode {
   const { t } = useTranslation();
   const { accent, surface } = useColours();
   const [hasFocus, setHasFocus] = useState(false);
@@ -41,6 +43,7 @@ export function SearchField({ value, placeholder, onChange }: Props): ReactNode 
       {value !== '' && (
         <IconButton icon="close" colour="muted" label={t('erase')} onPress={() => onChange('')} />
       )}
+      {trailing}
     </Inline>
   );
 }

@@ -7,6 +7,7 @@ import {
   type ReactNode,
 } from 'react';
 import { Modal, Platform, StyleSheet, View } from 'react-native';
+import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { DoubleTapGuard } from './double-tap-guard.tsx';
 
 type ShowOnTop = (content: ReactNode) => void;
@@ -42,13 +43,16 @@ function OwnWindow({ title, onClose, children }: Props): ReactNode {
       aria-label={title}
       onRequestClose={onClose}
     >
-      <OuterWindowContext value={setOnTop}>{children}</OuterWindowContext>
+      {/* On Android, the app's own root hears no touch in another window. */}
+      <GestureHandlerRootView>
+        <OuterWindowContext value={setOnTop}>{children}</OuterWindowContext>
 
-      {onTop && (
-        <View accessibilityViewIsModal style={StyleSheet.absoluteFill}>
-          {onTop}
-        </View>
-      )}
+        {onTop && (
+          <View accessibilityViewIsModal style={StyleSheet.absoluteFill}>
+            {onTop}
+          </View>
+        )}
+      </GestureHandlerRootView>
       <DoubleTapGuard />
     </Modal>
   );

@@ -3,16 +3,21 @@ import { use, useEffect, useLayoutEffect, type PropsWithChildren, type ReactNode
 import { useTranslation } from 'react-i18next';
 // oxlint-disable-next-line no-restricted-imports -- The backdrop is no button.
 import { Keyboard, Pressable, StyleSheet, View } from 'react-native';
+import { GestureDetector } from 'react-native-gesture-handler';
 import { KeyboardAvoidingView } from 'react-native-keyboard-controller';
+import Animated, { css, useReducedMotion } from 'react-native-reanimated';
 import { IconButton } from './button.tsx';
 import { IsInBackgroundContext, IsLockedContext } from './lock-contexts.ts';
+import { duration } from './motion.ts';
 import { Bar, Footer, useEdges } from './screen.tsx';
 import { SheetContent } from './sheet-content.tsx';
 import { SheetWindow } from './sheet-window.tsx';
 import { size, useColours } from './theme.ts';
+import { useSheetDrag, useSheetMotion } from './use-sheet-motion.ts';
 
 interface Props extends PropsWithChildren {
   title: string;
+  /** The sheet goes when it is no longer rendered. If it still is, it slides back in. */
   onClose: () => void;
   /** Keeps its height while its content changes. */
   isTall?: boolean;
@@ -20,12 +25,9 @@ interface Props extends PropsWithChildren {
   footer?: ReactNode;
 }
 
-export function Sheet({ title, onClose, isTall, footer, children }: Props): ReactNode {
-  const { t } = useTranslation();
-  const { canvas, line } = useColours();
-  const { top, bottom } = useEdges();
+export function Sheet(props: Props): ReactNode {
+  const { onClose } = props;
   const navigation = use(NavigationContext);
-  const opacity = use(IsInBackgroundContext) ? 0 : 1;
 
   // A keyboard that is already there types into the screen behind.
   useLayoutEffect(() => {
@@ -34,50 +36,91 @@ export function Sheet({ title, onClose, isTall, footer, children }: Props): Reac
 
   // A sheet is a window of its own, which would stay on top of another screen or of the lock.
   useEffect(() => navigation?.addListener('blur', onClose), [navigation, onClose]);
-  if (use(IsLockedContext)) return null;
+
+  return use(IsLockedContext) ? null : <ShownSheet {...props} />;
+}
+
+function ShownSheet({ title, onClose, isTall, footer, children }: Props): ReactNode {
+  const { t } = useTranslation();
+  const { canvas, line, outline } = useColours();
+  const { top, bottom } = useEdges();
+  const opacity = use(IsInBackgroundContext) ? 0 : 1;
+
+  const motion = useSheetMotion(onClose);
+  const { dismiss, onLayout, sheetStyle, shadeStyle } = motion;
+  const barDrag = useSheetDrag(motion);
+  const entrance = useReducedMotion() ? undefined : animations.slideUp;
+  const extent = isTall ? styles.tall : styles.fitting;
 
   return (
-    <SheetWindow title={title} onClose={onClose}>
+    <SheetWindow title={title} onClose={dismiss}>
       <KeyboardAvoidingView
         behavior="padding"
-        style={[styles.backdrop, { paddingTop: top + size.gap, opacity }]}
+        style={[styles.window, { paddingTop: top + size.gap, opacity }]}
       >
-        <View
-          onAccessibilityEscape={onClose}
-          style={[
-            styles.sheet,
-            isTall && styles.tall,
-            { backgroundColor: canvas, borderColor: line },
-          ]}
-        >
-          <Bar
-            title={title}
-            trailing={<IconButton icon="close" label={t('close')} onPress={onClose} />}
+        <Animated.View style={[styles.front, extent, entrance]}>
+          <Animated.View
+            onAccessibilityEscape={dismiss}
+            onLayout={onLayout}
+            style={[
+              styles.sheet,
+              extent,
+              { backgroundColor: canvas, borderColor: line },
+              sheetStyle,
+            ]}
+          >
+            <GestureDetector gesture={barDrag}>
+              <View collapsable={false}>
+                <View style={[styles.grip, { backgroundColor: outline }]} />
+                <Bar
+                  title={title}
+                  trailing={<IconButton icon="close" label={t('close')} onPress={dismiss} />}
+                />
+              </View>
+            </GestureDetector>
+            <SheetContent motion={motion} paddingBottom={footer ? 8 : bottom}>
+              {children}
+            </SheetContent>
+            {footer && <Footer>{footer}</Footer>}
+          </Animated.View>
+        </Animated.View>
+
+        <Animated.View style={[StyleSheet.absoluteFill, styles.shade, shadeStyle]}>
+          <Pressable
+            aria-hidden
+            accessible={false}
+            tabIndex={-1}
+            onPress={() => dismiss()}
+            style={StyleSheet.absoluteFill}
           />
-          <SheetContent paddingBottom={footer ? 8 : bottom}>{children}</SheetContent>
-          {footer && <Footer>{footer}</Footer>}
-        </View>
-        <Pressable
-          aria-hidden
-          accessible={false}
-          tabIndex={-1}
-          onPress={onClose}
-          style={StyleSheet.absoluteFill}
-        />
+        </Animated.View>
       </KeyboardAvoidingView>
     </SheetWindow>
   );
 }
 
-const styles = StyleSheet.create({
-  backdrop: { flex: 1, justifyContent: 'flex-end', backgroundColor: 'rgba(0, 0, 0, 0.55)' },
-  sheet: {
-    zIndex: 1,
-    flexShrink: 1,
-    paddingTop: 8,
-    borderTopWidth: 1,
-    borderTopLeftRadius: 28,
-    borderTopRightRadius: 28,
+const animations = css.create({
+  slideUp: {
+    animationName: css.keyframes({ from: { transform: [{ translateY: '100%' }] } }),
+    animationDuration: duration.usual,
+    animationTimingFunction: 'ease-out',
   },
-  tall: { flexGrow: 1 },
+});
+
+const styles = StyleSheet.create({
+  window: { flex: 1, justifyContent: 'flex-end', overflow: 'hidden' },
+  shade: { backgroundColor: 'rgba(0, 0, 0, 0.55)' },
+  front: { zIndex: 1 },
+  fitting: { flexShrink: 1 },
+  tall: { flexShrink: 1, flexGrow: 1 },
+  sheet: { borderTopWidth: 1, borderTopLeftRadius: 28, borderTopRightRadius: 28 },
+  grip: {
+    alignSelf: 'center',
+    width: 36,
+    height: 4,
+    marginTop: 6,
+    marginBottom: -2,
+    borderRadius: 2,
+    opacity: 0.5,
+  },
 });

@@ -6,11 +6,14 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { useToday } from '../../api/account.ts';
 import { useIsLaunched } from '../../api/launches.ts';
+import { useArrivals } from '../../ui/arrivals.ts';
 import { IconButton } from '../../ui/button.tsx';
 import { CardSlice } from '../../ui/card.tsx';
 import { NotLoaded, Skeleton } from '../../ui/loaded.tsx';
 import { EmptyState } from '../../ui/message.tsx';
+import { PullToRefresh } from '../../ui/pull-to-refresh.tsx';
 import { TopBar, useEdges } from '../../ui/screen.tsx';
+import { SlideIn } from '../../ui/slide-in.tsx';
 import { Stack } from '../../ui/stack.tsx';
 import { useIsTextLarge } from '../../ui/text-scale.ts';
 import { Text } from '../../ui/text.tsx';
@@ -37,6 +40,7 @@ export function InboxScreen(): ReactNode {
   const unreadIds = useReading(query.data);
   const items = query.data ? toItems(query.data, unreadIds, today) : [];
   const onEndReached = usePaging(query, items.length);
+  const arrivals = useArrivals(query.data && items.map(({ message }) => message.id));
 
   return (
     <Stack fills gap={0} style={{ paddingTop: top }}>
@@ -46,7 +50,12 @@ export function InboxScreen(): ReactNode {
         data={items}
         keyExtractor={({ message }) => message.id}
         getItemType={({ group, isFirst }) => `${group === 'needsYou'} ${isFirst}`}
-        renderItem={({ item }) => <ListItem {...item} />}
+        renderItem={({ item }) => (
+          <SlideIn isNew={arrivals.has(item.message.id)}>
+            <ListItem {...item} />
+          </SlideIn>
+        )}
+        refreshControl={<PullToRefresh />}
         // Otherwise a new message arrives above the top, out of sight.
         maintainVisibleContentPosition={{ disabled: true }}
         onEndReached={onEndReached}
