@@ -79,3 +79,43 @@ test('one tap turns a move around, to take money out of a pot', async ({ app, ba
 
   await expect(app.pot('')).toHaveText(['Main€100.00', 'Holiday€0.00']);
 });
+
+test('a pot that is held can be dragged, also past the end of the screen', async ({
+  page,
+  app,
+  bank,
+  anna,
+}) => {
+  const names = 'ABCDEFGHIJKLM'.split('').map((letter) => `Pot ${letter}`);
+  await bank.fillPots(anna, Object.fromEntries(names.map((name) => [name, 0])));
+  await app.enterAs(anna);
+  const saved = async () => (await anna.overview()).pots.map(({ name }) => name);
+
+  async function lift(name: string) {
+    await app.pot(name).hover();
+    await page.mouse.down();
+    await expect(page.getByText(name, { exact: true })).toHaveCount(2);
+  }
+
+  const { x, y } = (await app.pot('Main').boundingBox())!;
+  await lift('Pot C');
+  await page.mouse.move(x + 60, y + 60, { steps: 8 });
+  await expect(app.pot('').first()).toContainText('Pot C');
+  await page.mouse.up();
+  await expect.poll(saved).toEqual(['Pot C', 'Main', 'Pot A', 'Pot B', ...names.slice(3)]);
+
+  await lift('Pot A');
+  await page.mouse.move(300, 760, { steps: 8 });
+  await expect(app.pot('').last()).toContainText('Pot A');
+  await page.mouse.up();
+  await expect
+    .poll(saved)
+    .toEqual(['Pot C', 'Main', ...names.filter((name) => !/[AC]/u.test(name)), 'Pot A']);
+
+  // Whoever cannot drag gets the buttons.
+  await lift('Pot M');
+  await page.mouse.up();
+  await expect(app.button('Move Pot M up')).toBeVisible();
+  await app.tap('Back');
+  await expect(app.total()).toBeVisible();
+});

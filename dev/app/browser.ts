@@ -3,6 +3,7 @@ import type { Biometrics, Device, Links } from '@pots/app/src/device/device.ts';
 import { useSyncExternalStore } from 'react';
 import { CameraWithSpecimen } from './camera-with-specimen.tsx';
 import { DatePicker } from './date-picker.tsx';
+import { photoCache, pickPhoto, readShrunkPhoto } from './photos.ts';
 import { push } from './push.ts';
 import { openBrowserSheet, openSystemDialog } from './system-dialogs.ts';
 
@@ -76,9 +77,11 @@ export const browser: Device = {
   links,
 
   Camera: CameraWithSpecimen,
-  // Here a photo is a data address, so there is no file to delete.
-  readPhoto: async (uri) => (await fetch(uri)).bytes(),
+  pickPhoto,
+  readPhoto: readShrunkPhoto,
+  // Here a photo is only in memory, so there is no file to delete.
   forgetPhotos() {},
+  photoCache,
 
   DatePicker,
 

@@ -1,5 +1,6 @@
 import type { CrashReport, Day, Input, PhotoKind, Subject } from '@pots/contract';
 import type { ComponentType } from 'react';
+import type { Haptic } from '../ui/haptics.ts';
 
 export interface KeyValueStore {
   getItem(key: string): Promise<string | null>;
@@ -44,6 +45,16 @@ export interface Links {
   markHandled(): Promise<void>;
 }
 
+/** Photos from the bank that stay on the phone, so that they show at once and offline. */
+export interface PhotoCache {
+  /** The address of the photo with this name, if it is there. */
+  find(name: string): Promise<string | undefined>;
+  /** Resolves with its address. */
+  save(name: string, jpeg: Uint8Array<ArrayBuffer>): Promise<string>;
+  /** Deletes all others. */
+  keepOnly(names: string[]): Promise<void>;
+}
+
 export interface CameraProps {
   kind: PhotoKind;
   onPhoto: (uri: string) => void;
@@ -83,10 +94,13 @@ export interface Device {
   links: Links;
 
   Camera: ComponentType<CameraProps>;
+  /** The address of a photo from the phone's library, unless the picker is closed. */
+  pickPhoto(): Promise<string | undefined>;
   /** As a JPEG that is small enough to send over a mobile network. */
   readPhoto(uri: string): Promise<Uint8Array<ArrayBuffer>>;
-  /** Deletes every photo that the camera has left on the phone. */
+  /** Deletes every photo that the camera or the picker has left with the app. */
   forgetPhotos(): void;
+  photoCache: PhotoCache;
 
   /** Open for as long as it is mounted. */
   DatePicker: ComponentType<DatePickerProps>;
@@ -107,5 +121,5 @@ export interface Device {
   onUncaughtError(listener: (error: unknown) => Promise<void>): () => void;
   whenIdle(task: () => void): void;
   hideInAppSwitcher(): void;
-  playHaptic(feeling: 'success' | 'error'): void;
+  playHaptic(haptic: Haptic): void;
 }

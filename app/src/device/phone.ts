@@ -2,29 +2,39 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 import { applicationId, nativeApplicationVersion } from 'expo-application';
 import { modelName } from 'expo-device';
 import { Directory, File, Paths } from 'expo-file-system';
-import { notificationAsync, NotificationFeedbackType } from 'expo-haptics';
+import {
+  impactAsync,
+  ImpactFeedbackStyle,
+  notificationAsync,
+  NotificationFeedbackType,
+  selectionAsync,
+} from 'expo-haptics';
 import * as Linking from 'expo-linking';
 import { enableAppSwitcherProtectionAsync, preventScreenCaptureAsync } from 'expo-screen-capture';
 import { shareAsync } from 'expo-sharing';
 import { dismissAuthSession, openAuthSessionAsync } from 'expo-web-browser';
 import { Platform, useWindowDimensions } from 'react-native';
 import { v4 as newKey } from 'uuid';
+import type { Haptic } from '../ui/haptics.ts';
 import { PhotoCamera } from './photo-camera.tsx';
 import { DatePicker } from './date-picker.tsx';
 import type { Device } from './device.ts';
 import { biometrics, keychain } from './keychain.ts';
 import { links } from './links.ts';
-import { readShrunkPhoto } from './photos.ts';
+import { photoCache } from './photo-cache.ts';
+import { pickPhoto, readShrunkPhoto } from './photos.ts';
 import { push } from './push.ts';
 import { onUncaughtError } from './uncaught-errors.ts';
 
-const FEEDBACK = {
-  success: NotificationFeedbackType.Success,
-  error: NotificationFeedbackType.Error,
+const HAPTICS: Record<Haptic, () => Promise<void>> = {
+  success: () => notificationAsync(NotificationFeedbackType.Success),
+  error: () => notificationAsync(NotificationFeedbackType.Error),
+  tick: () => selectionAsync(),
+  lift: () => impactAsync(ImpactFeedbackStyle.Medium),
 };
 
-// Where expo-camera and expo-image-manipulator leave their files.
-const PHOTO_FOLDERS = ['Camera', 'ImageManipulator'];
+// Where expo-camera, expo-image-picker and expo-image-manipulator leave their files.
+const PHOTO_FOLDERS = ['Camera', 'ImagePicker', 'ImageManipulator'];
 const SHARED_FOLDER = 'Shared';
 
 const STORE_URL =
@@ -51,8 +61,10 @@ export const phone: Device = {
   links,
 
   Camera: PhotoCamera,
+  pickPhoto,
   readPhoto: readShrunkPhoto,
   forgetPhotos: () => PHOTO_FOLDERS.forEach(deleteFromCache),
+  photoCache,
 
   DatePicker,
 
@@ -95,5 +107,5 @@ export const phone: Device = {
       : preventScreenCaptureAsync(newKey()));
   },
 
-  playHaptic: (feeling) => void notificationAsync(FEEDBACK[feeling]),
+  playHaptic: (haptic) => void HAPTICS[haptic](),
 };

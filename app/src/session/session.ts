@@ -45,6 +45,8 @@ export async function openSession(options: SessionOptions): Promise<Session> {
   voidLeftPushToken(device).catch(() => {});
 
   const vault = await openVault(device);
+  if (!vault.store.getState().tokens) device.photoCache.keepOnly([]).catch(() => {});
+
   const queryClient = createQueryClient();
   const wipeCache = await persistQueryCache(queryClient, device.storage, vault);
 

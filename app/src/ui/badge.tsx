@@ -7,6 +7,14 @@ import { useIsShort } from './text-scale.ts';
 import { Text } from './text.tsx';
 import { useColours, useHues, type GradientName, type Tone } from './theme.ts';
 
+export const badgeShape = {
+  width: 40,
+  height: 40,
+  borderRadius: 12,
+  alignItems: 'center',
+  justifyContent: 'center',
+} as const;
+
 export type BadgeFace = { icon: IconName; hue?: PotColour } | { initialsOf: string };
 
 type Props = BadgeFace & { tone?: Tone; isLarge?: boolean };
@@ -20,7 +28,7 @@ export function Badge({ tone = 'accent', isLarge: wantsLarge, ...face }: Props):
   const backgroundColor = hue ? hues(hue).ground : colours[`${tone}Ground`];
 
   return (
-    <View aria-hidden style={[styles.badge, isLarge && styles.large, { backgroundColor }]}>
+    <View aria-hidden style={[badgeShape, isLarge && styles.large, { backgroundColor }]}>
       {'icon' in face ? (
         <Icon name={face.icon} colour={tone} hue={hue} size={isLarge ? 32 : 20} />
       ) : (
@@ -35,7 +43,7 @@ export function Badge({ tone = 'accent', isLarge: wantsLarge, ...face }: Props):
 /** An icon in a pot's colour. */
 export function Tile({ gradient, icon }: { gradient: GradientName; icon: IconName }): ReactNode {
   return (
-    <Gradient name={gradient} style={styles.badge}>
+    <Gradient name={gradient} style={badgeShape}>
       <Icon name={icon} colour="white" />
     </Gradient>
   );
@@ -67,13 +75,6 @@ function initials(name: string): string {
 }
 
 const styles = StyleSheet.create({
-  badge: {
-    width: 40,
-    height: 40,
-    borderRadius: 12,
-    alignItems: 'center',
-    justifyContent: 'center',
-  },
   large: { width: 76, height: 76, borderRadius: 22 },
   dot: { width: 8, height: 8, borderRadius: 4 },
   pill: {

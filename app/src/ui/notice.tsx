@@ -1,15 +1,18 @@
 import { NoAnswer, Refusal, TurnedAway } from '@pots/contract';
 import { use, useEffect, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { AccessibilityInfo, Platform, StyleSheet } from 'react-native';
+import { AccessibilityInfo, Platform, StyleSheet, View } from 'react-native';
 import type { Fault } from '../i18n/error-texts.ts';
 import { IsLockedContext } from './lock-contexts.ts';
 import { Icon, type IconName } from './icon.tsx';
 import { Inline, Stack } from './stack.tsx';
 import { Tappable } from './tappable.tsx';
-import { useIsTextLarge } from './text-scale.ts';
+import { useIsNarrow, useIsTextLarge } from './text-scale.ts';
 import { Text } from './text.tsx';
 import { size, useColours, type Tone } from './theme.ts';
+
+/** An action with a longer label would squeeze the words, and goes below them. */
+const SHORT_LABEL = 9;
 
 /** Has a screen reader say the text whenever it appears or changes. */
 export function useAnnouncement(text: string | undefined): void {
@@ -44,14 +47,33 @@ export function Notice({
   icon = 'warning',
   action,
 }: Props): ReactNode {
-  const backgroundColor = useColours()[`${tone}Ground`];
+  const colours = useColours();
   const isTextLarge = useIsTextLarge();
+  const isNarrow = useIsNarrow();
   useAnnouncement(title);
 
+  const isBeside = !isNarrow && action !== undefined && action.label.length <= SHORT_LABEL;
+  const pill = action && (
+    <Tappable onPress={action.onPress} style={[styles.action, !isBeside && styles.below]}>
+      <View style={[styles.pill, { backgroundColor: colours.surface }]}>
+        <Text variant="compact" colour={tone} isCentred widthBeside={2 * size.inset}>
+          {action.label}
+        </Text>
+      </View>
+    </Tappable>
+  );
+
   return (
-    <Inline role="alert" style={[styles.notice, { backgroundColor }]}>
+    <Inline
+      role="alert"
+      style={[
+        styles.notice,
+        !isBeside && styles.top,
+        { backgroundColor: colours[`${tone}Ground`] },
+      ]}
+    >
       {!isTextLarge && <Icon name={icon} colour={tone} size={22} />}
-      <Stack gap={2} fills>
+      <Stack gap={0} fills>
         <Text variant="strong" colour={tone}>
           {title}
         </Text>
@@ -60,14 +82,9 @@ export function Notice({
             {text}
           </Text>
         ) : null}
-        {action && (
-          <Tappable onPress={action.onPress} style={[styles.action, !isTextLarge && styles.snug]}>
-            <Text variant="strong" colour={tone} style={styles.link}>
-              {action.label}
-            </Text>
-          </Tappable>
-        )}
+        {!isBeside && pill}
       </Stack>
+      {isBeside && pill}
     </Inline>
   );
 }
@@ -118,8 +135,9 @@ export function FieldError({
 }
 
 const styles = StyleSheet.create({
-  notice: { alignItems: 'flex-start', padding: size.inset, borderRadius: size.corner },
-  action: { alignSelf: 'flex-start', justifyContent: 'center' },
-  snug: { marginBottom: -size.gap },
-  link: { textDecorationLine: 'underline' },
+  notice: { paddingHorizontal: size.inset, paddingVertical: size.gap, borderRadius: size.corner },
+  top: { alignItems: 'flex-start' },
+  action: { justifyContent: 'center', marginVertical: -4 },
+  below: { alignSelf: 'flex-start', maxWidth: '100%', marginTop: 4 },
+  pill: { paddingHorizontal: size.inset, paddingVertical: 6, borderRadius: size.corner },
 });

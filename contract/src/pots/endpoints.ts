@@ -3,7 +3,7 @@ import { receiptSchema } from '../activity/transaction.ts';
 import { cardSchema } from '../cards/card.ts';
 import { dailyLimitSchema, newPhoneLimitSchema } from '../daily-limit/endpoints.ts';
 import { daySchema } from '../day.ts';
-import type { EndpointTable } from '../endpoint.ts';
+import { answersWithFile, type EndpointTable } from '../endpoint.ts';
 import { amountCents, cents, id, instant, nothing, ruled } from '../fields.ts';
 import { inboxSummarySchema } from '../inbox/endpoints.ts';
 import { launchSchema } from '../launches/launch.ts';
@@ -25,6 +25,40 @@ export const potColours = [
 ] as const;
 export type PotColour = (typeof potColours)[number];
 
+export const potIcons = [
+  'wallet',
+  'pot',
+  'umbrella',
+  'bill',
+  'basket',
+  'home',
+  'holiday',
+  'plane',
+  'tent',
+  'car',
+  'bike',
+  'train',
+  'cutlery',
+  'clothes',
+  'bag',
+  'gift',
+  'ticket',
+  'music',
+  'sport',
+  'health',
+  'heart',
+  'baby',
+  'pet',
+  'study',
+  'laptop',
+  'tools',
+  'garden',
+  'shield',
+  'bank',
+  'giving',
+] as const;
+export type PotIcon = (typeof potIcons)[number];
+
 export const dayBalanceSchema = z.object({ day: daySchema, balanceCents: cents });
 export type DayBalance = z.output<typeof dayBalanceSchema>;
 
@@ -32,6 +66,10 @@ const potSchema = z.object({
   id,
   name: z.string(),
   colour: z.enum(potColours),
+  /** Null until the customer chooses one. The app then goes by the name. */
+  icon: z.enum(potIcons).nullable(),
+  /** Differs whenever its photo does. Null without one. */
+  photoHash: z.string().nullable(),
   targetCents: cents.nullable(),
   targetDate: daySchema.nullable(),
   /** Where the pot stood when its target or target date was last set. Null without such a date. */
@@ -82,6 +120,7 @@ export type AccountState = Overview['state'];
 const potSettings = z.strictObject({
   name: ruled(parsePotName),
   colour: z.enum(potColours).optional(),
+  icon: z.enum(potIcons).nullable().optional(),
   targetCents: amountCents.nullable().optional(),
 });
 
@@ -111,13 +150,48 @@ export const potEndpoints = {
     ],
   },
   updatePot: {
-    summary: "Change a pot's name, colour or target. A target of null clears its date too.",
+    summary: "Change a pot's name, colour, icon or target. A target of null clears its date too.",
     method: 'PATCH',
     path: '/pots/:potId',
     access: 'accountHolder',
     input: potSettings.partial().extend({ potId: id, targetDate: daySchema.nullable().optional() }),
     output: potSchema,
     refusals: ['not_found', 'pot_name_taken', 'main_pot_fixed', 'target_missing', 'date_too_early'],
+  },
+  setPotPhoto: {
+    summary:
+      'Give a pot a photo, in place of any that it has. It is cropped to 1080 by 720 pixels.',
+    method: 'PUT',
+    path: '/pots/:potId/photo',
+    access: 'accountHolder',
+    input: z.strictObject({ potId: id, photo: z.instanceof(Uint8Array) }),
+    uploadField: 'photo',
+    output: potSchema,
+    refusals: [
+      'not_found',
+      'account_closed',
+      'photo_unreadable',
+      'photo_too_large',
+      'too_many_attempts',
+    ],
+  },
+  potPhoto: {
+    summary: "A pot's photo.",
+    method: 'GET',
+    path: '/pots/:potId/photo',
+    access: 'accountHolder',
+    input: z.strictObject({ potId: id }),
+    ...answersWithFile('image/jpeg'),
+    refusals: ['not_found'],
+  },
+  removePotPhoto: {
+    summary: "Delete a pot's photo, if it has one.",
+    method: 'DELETE',
+    path: '/pots/:potId/photo',
+    access: 'accountHolder',
+    input: z.strictObject({ potId: id }),
+    output: potSchema,
+    refusals: ['not_found'],
   },
   reorderPots: {
     summary: 'Put the pots in this order. Any that are left out follow.',
@@ -167,7 +241,7 @@ export const potEndpoints = {
   },
   deletePot: {
     summary:
-      'Delete an empty pot. Its history stays, its name is free again, and scheduled moves into it stop.',
+      'Delete an empty pot and its photo. Its history stays, its name is free again, and scheduled moves into it stop.',
     method: 'DELETE',
     path: '/pots/:potId',
     access: 'accountHolder',

@@ -73,10 +73,15 @@ test('on Android the app and its libraries ask for these permissions only', asyn
   );
 });
 
-test('on iOS the app asks for the camera and Face ID only, in English and in Dutch', () => {
+test('on iOS the app explains the camera, Face ID and photos only, in English and in Dutch', () => {
   const questions = Object.keys(infoPlist).filter((key) => key.endsWith('UsageDescription'));
 
-  expect(questions.toSorted()).toEqual(['NSCameraUsageDescription', 'NSFaceIDUsageDescription']);
+  expect(questions.toSorted()).toEqual([
+    'NSCameraUsageDescription',
+    'NSFaceIDUsageDescription',
+    // Never asked, but the picker's library holds the call that would.
+    'NSPhotoLibraryUsageDescription',
+  ]);
   for (const question of questions) {
     expect(infoPlist[question]).toMatch(/^Pots uses /u);
     expect(config.locales.en.ios[question]).toBe(infoPlist[question]);

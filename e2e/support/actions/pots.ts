@@ -1,4 +1,4 @@
-import { landlord } from '@pots/dev-server/harness/samples.ts';
+import { landlord, samplePicture } from '@pots/dev-server/harness/samples.ts';
 import { signed, type Journey, type Stage } from './action.ts';
 
 async function openHoliday({ app, bank, anna }: Stage, ...rows: string[]) {
@@ -8,6 +8,13 @@ async function openHoliday({ app, bank, anna }: Stage, ...rows: string[]) {
   for (const row of rows) await app.row(row).click();
 
   return pots;
+}
+
+/** Taps the form's photo button, and picks this file in the chooser that it opens. */
+export async function pickPhoto({ page, app }: Pick<Stage, 'page' | 'app'>, buffer: Buffer) {
+  const chooser = page.waitForEvent('filechooser');
+  await app.tap(/^(Photo|Foto)$/u);
+  await (await chooser).setFiles({ name: 'photo.jpg', mimeType: 'image/jpeg', buffer });
 }
 
 export const pots = {
@@ -25,6 +32,28 @@ export const pots = {
     await app.fill({ Name: 'Japan' });
 
     return { trigger: app.button('Save'), outcome: app.pot('Japan') };
+  },
+
+  async setPotPhoto(stage) {
+    const { app } = stage;
+    await openHoliday(stage);
+    await app.tap('Edit pot');
+    await pickPhoto(stage, await samplePicture().jpeg().toBuffer());
+    await app.button('Remove photo').waitFor();
+
+    return { trigger: app.button('Save'), outcome: app.pot('Holiday').getByTestId('pot-photo') };
+  },
+
+  async removePotPhoto(stage) {
+    const { app, anna } = stage;
+    const { Holiday } = await openHoliday(stage);
+    await anna.api.setPotPhoto({ potId: Holiday, photo: await samplePicture().jpeg().toBuffer() });
+    await app.tap('Edit pot', 'Remove photo');
+
+    return {
+      trigger: app.button('Save'),
+      outcome: app.pot('Holiday').filter({ hasNot: app.screen.getByTestId('pot-photo') }),
+    };
   },
 
   async reorderPots(stage) {

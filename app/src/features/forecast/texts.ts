@@ -8,6 +8,18 @@ export const en = {
     amount: '{{amount}} still to pay this month',
     count: '{{number}} to pay this month',
   },
+  perDay: { some: '{{amount}} a day until {{day}}', none: 'Nothing spare until {{day}}' },
+  salary: {
+    today: 'Salary due today',
+    tomorrow: 'Salary tomorrow',
+    later: 'Salary in {{days}} days',
+  },
+  ordinal: {
+    first: 'the {{number}}st',
+    second: 'the {{number}}nd',
+    third: 'the {{number}}rd',
+    other: 'the {{number}}th',
+  },
   headline: {
     short: '{{amount}} short {{when}}',
     mayBeShort: 'Probably {{amount}} short {{when}}',
@@ -62,6 +74,18 @@ export const nl: Translation<typeof en> = {
   toPay: {
     amount: 'Deze maand nog {{amount}} te betalen',
     count: 'Nog {{number}} deze maand',
+  },
+  perDay: { some: '{{amount}} per dag tot {{day}}', none: 'Niets over tot {{day}}' },
+  salary: {
+    today: 'Salaris komt vandaag',
+    tomorrow: 'Morgen salaris',
+    later: 'Salaris over {{days}} dagen',
+  },
+  ordinal: {
+    first: 'de {{number}}e',
+    second: 'de {{number}}e',
+    third: 'de {{number}}e',
+    other: 'de {{number}}e',
   },
   headline: {
     short: '{{amount}} tekort {{when}}',

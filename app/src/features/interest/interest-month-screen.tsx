@@ -1,6 +1,7 @@
 import type { InterestMonth } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useAccount } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { Tile } from '../../ui/badge.tsx';
@@ -10,6 +11,8 @@ import { EmptyState } from '../../ui/message.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
+import { iconOfPot } from '../pots/icons.ts';
+import { PotTile } from '../pots/pot-face.tsx';
 import { useInterestMonth } from './api.ts';
 
 export function InterestMonthScreen({
@@ -51,7 +54,7 @@ function Breakdown({ days, pots, carriedInMilliCents, payout }: InterestMonth): 
             {pots.map((pot) => (
               <Row
                 key={pot.id}
-                leading={<Tile gradient={pot.colour} icon="pot" />}
+                leading={<PastPotTile {...pot} />}
                 title={pot.name}
                 figure={<Earned {...pot} />}
               />
@@ -85,4 +88,11 @@ function Earned({ accruedMilliCents }: { accruedMilliCents: number }): ReactNode
       {useFormat().exactMoney(accruedMilliCents)}
     </Text>
   );
+}
+
+/** The pot may have been deleted since. */
+function PastPotTile({ id, name, colour }: InterestMonth['pots'][number]): ReactNode {
+  const pot = useAccount(({ pots }) => pots.find((one) => one.id === id));
+
+  return pot ? <PotTile pot={pot} /> : <Tile gradient={colour} icon={iconOfPot({ name })} />;
 }

@@ -18,3 +18,18 @@ export function usePotChange<Variables = void>(
     ({ pots }, variables) => pots.find((pot) => isResult(pot, variables)),
   );
 }
+
+export function useReorderPots(): Action<{ pots: Pot[] }, string[]> {
+  return useAccountChange(
+    (api, potIds: string[]) => api.reorderPots({ potIds }),
+    (answer) => ({ pots: answer.pots }),
+    (account, potIds) => account.pots.every(({ id }, index) => id === potIds[index]) && account,
+  );
+}
+
+/** Another phone can add or delete a pot meanwhile, so any that are not named follow. */
+export function inOrderOf(potIds: string[], pots: Pot[]): Pot[] {
+  const named = potIds.flatMap((potId) => pots.filter(({ id }) => id === potId));
+
+  return [...new Set([...named, ...pots])];
+}

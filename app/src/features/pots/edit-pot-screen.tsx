@@ -1,17 +1,8 @@
 import { yupResolver } from '@hookform/resolvers/yup';
-import {
-  type Input,
-  isPotNameTaken,
-  nextPotColour,
-  parseAmount,
-  parsePotName,
-  type Pot,
-  tidy,
-} from '@pots/contract';
+import { isPotNameTaken, nextPotColour, parseAmount, parsePotName, type Pot } from '@pots/contract';
 import { type ReactNode, useEffect, useState } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
 import { object } from 'yup';
 import { useAccount, useIsOffline } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
@@ -22,12 +13,12 @@ import { type Checked, FormField, ruled, valueOf } from '../../ui/form.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Stack } from '../../ui/stack.tsx';
-import { useTextScale } from '../../ui/text-scale.ts';
-import { usePotChange } from './api.ts';
 import { ColourChoice } from './colour-choice.tsx';
 import { DeletePot } from './delete-pot.tsx';
-import { PotFace } from './pot-face.tsx';
+import { FaceChoice } from './face-choice.tsx';
 import { type ReadyMadePot, ReadyMadePots } from './ready-made-pots.tsx';
+import { useNewPotRule } from './use-new-pot-rule.tsx';
+import { type PhotoChange, useSavePot } from './use-save-pot.ts';
 
 export function EditPotScreen({
   navigation,
@@ -38,10 +29,13 @@ export function EditPotScreen({
   const isOffline = useIsOffline();
 
   const pots = useAccount((account) => account.pots);
-  const pot = pots.find(({ id }) => id === route.params?.potId);
+  const { pot, save, isPending, isSaved, error, photoError } = useSavePot(route.params?.potId);
+  const isNew = !route.params && (!pot || isPending || isSaved);
   const others = pots.filter((other) => other !== pot);
 
   const [colour, setColour] = useState(pot?.colour ?? nextPotColour(pots));
+  const [icon, setIcon] = useState(pot?.icon ?? null);
+  const [photo, setPhoto] = useState<PhotoChange>();
   const form = useForm({
     mode: 'all',
     resolver: yupResolver(
@@ -62,57 +56,49 @@ export function EditPotScreen({
     setColour(readyMade.colour);
   }
 
-  // The name that is shown can be a translation.
-  const newName = name === pot?.name ? undefined : name;
-  const save = usePotChange(
-    (api, settings: Input<'createPot'>) =>
-      route.params
-        ? api.updatePot({ ...route.params, ...settings, name: newName })
-        : api.createPot(settings),
-    (saved, settings) =>
-      saved.name === tidy(settings.name) &&
-      saved.colour === settings.colour &&
-      saved.targetCents === settings.targetCents,
-  );
   const submit = form.handleSubmit(() =>
-    save.mutate({ name, colour, targetCents: valueOf(target) }),
+    save({ name, colour, icon, targetCents: valueOf(target) }, photo),
   );
 
-  const isFinished = save.isSuccess || (route.params !== undefined && !pot);
+  const rule = useNewPotRule(route.params ? '' : name, route.params ? undefined : pot);
+  const isFinished = (isSaved && rule.isSettled) || (route.params !== undefined && !pot);
   useEffect(() => {
     if (isFinished) navigation.popTo('Tabs', { screen: 'Home' });
   }, [navigation, isFinished]);
 
   return (
     <Screen
-      header={<TopBar exit="close" title={t(route.params ? 'editPot' : 'newPot')} />}
+      header={<TopBar exit="close" title={t(isNew ? 'newPot' : 'editPot')} />}
       footer={
         <>
-          <ErrorNotice error={save.error} />
+          <ErrorNotice error={error} />
+          <ErrorNotice
+            error={photoError}
+            text={t('form.savedButForPhoto', { name: name.trim() })}
+          />
           <Button
-            label={t(route.params ? 'form.save' : 'form.create')}
+            label={t(isNew ? 'form.create' : 'form.save')}
             onPress={submit}
             isDisabled={isOffline}
-            isBusy={save.isPending}
+            isBusy={isPending || isSaved}
           />
         </>
       }
     >
-      <View
-        aria-hidden
-        style={{ width: 190 * useTextScale(), maxWidth: '100%', alignSelf: 'center' }}
-      >
-        <PotFace
-          pot={{
-            name: name.trim() || t('newPot'),
-            colour,
-            balanceCents: pot?.balanceCents ?? 0,
-            targetCents: target.ok ? target.value : null,
-            lock: pot?.lock,
-          }}
-        />
-      </View>
-      {!route.params && <ReadyMadePots chosenName={name} onChoose={startFrom} />}
+      <FaceChoice
+        pot={{
+          ...pot,
+          name: name.trim() || t('newPot'),
+          colour,
+          icon,
+          balanceCents: pot?.balanceCents ?? 0,
+          targetCents: target.ok ? target.value : null,
+        }}
+        photo={photo}
+        onIcon={setIcon}
+        onPhoto={setPhoto}
+      />
+      {isNew && <ReadyMadePots chosenName={name} onChoose={startFrom} />}
 
       {!pot?.isMain && (
         <FormField
@@ -123,11 +109,12 @@ export function EditPotScreen({
           autoComplete="off"
         />
       )}
+      {rule.offer}
       <FormField form={form} name="target" kind="amount" label={t('form.target')} />
       <ColourChoice value={colour} onChange={setColour} />
 
       <Stack fills />
-      {pot && others.length > 0 && (
+      {route.params && others.length > 0 && (
         <Button
           look="soft"
           icon="reorder"
@@ -135,8 +122,10 @@ export function EditPotScreen({
           onPress={() => navigation.navigate('ReorderPots')}
         />
       )}
-      {pot && !pot.isMain && <DeletePot pot={pot} />}
-      <DiscardQuestion hasInput={form.formState.isDirty && !isFinished} />
+      {route.params && pot && !pot.isMain && <DeletePot pot={pot} />}
+      <DiscardQuestion
+        hasInput={(form.formState.isDirty || photo !== undefined) && !isFinished && !photoError}
+      />
     </Screen>
   );
 }

@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { IconButton } from '../../ui/button.tsx';
 import { announce } from '../../ui/notice.tsx';
 import { Inline } from '../../ui/stack.tsx';
+import { withItemMoved } from './slots.ts';
 
 interface Props<Item> {
   items: Item[];
@@ -17,11 +18,7 @@ export function OrderButtons<Item>({ items, index, name, onChange }: Props<Item>
   const { t } = useTranslation('pots', { keyPrefix: 'order' });
 
   function moveTo(newIndex: number): void {
-    const reordered = [...items];
-    const moved = reordered.splice(index, 1);
-    reordered.splice(newIndex, 0, ...moved);
-
-    onChange(reordered);
+    onChange(withItemMoved(items, index, newIndex));
     announce(t('moved', { name, place: newIndex + 1, places: items.length }));
   }
 

@@ -4,76 +4,126 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { useFormat } from '../../i18n/format.ts';
 import { Amount } from '../../ui/amount.tsx';
-import { Tile } from '../../ui/badge.tsx';
+import { badgeShape } from '../../ui/badge.tsx';
 import { Gradient } from '../../ui/gradient.tsx';
-import { Icon } from '../../ui/icon.tsx';
+import { Icon, type IconName } from '../../ui/icon.tsx';
 import { ProgressBar } from '../../ui/progress-bar.tsx';
 import { Inline, Stack } from '../../ui/stack.tsx';
+import { useIsNarrow } from '../../ui/text-scale.ts';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
+import { iconOfPot } from './icons.ts';
+import { PotPhoto, ShadedPhoto } from './pot-photo.tsx';
 import { useLockText } from './use-lock-text.ts';
 
-type Shown = Pick<Pot, 'name' | 'colour' | 'balanceCents' | 'targetCents'> &
-  Partial<Pick<Pot, 'lock'>>;
+const MARK = 17;
+
+export type ShownPot = Pick<Pot, 'name' | 'colour' | 'balanceCents' | 'targetCents'> & Partial<Pot>;
 
 export const potShape = {
   flexGrow: 1,
-  minHeight: 140,
-  padding: size.inset,
+  minHeight: 116,
+  paddingHorizontal: 14,
+  paddingVertical: size.gap,
   borderRadius: size.corner,
 };
 
 interface Props {
-  pot: Shown;
+  pot: ShownPot;
   hasCard?: boolean;
   /** Its last line, unless it has a target or a lock. */
   note?: string;
+  /** The address of a photo that is not saved yet. */
+  newPhoto?: string;
 }
 
-/** A pot as a coloured tile. */
-export function PotFace({ pot, hasCard, note }: Props): ReactNode {
+/** A pot as a tile in its colour, with its icon or its photo. */
+export function PotFace({ pot, hasCard, note, newPhoto }: Props): ReactNode {
+  const { t } = useTranslation('cards');
+  const isNarrow = useIsNarrow();
+
   return (
-    <Gradient name={pot.colour} style={[potShape, styles.spread]}>
-      <Stack gap={2}>
-        <Inline gap={4}>
-          <Text variant="strong" colour="white" numberOfLines={2} style={{ flex: 1 }}>
-            {pot.name}
-          </Text>
-          {hasCard && <Icon name="card" colour="white" size={18} />}
-          {pot.lock && <LockMark lock={pot.lock} />}
-        </Inline>
-        <Amount cents={pot.balanceCents} size="small" colour="white" />
-      </Stack>
-      <TargetProgress pot={pot} />
-      {note && !pot.targetCents && !pot.lock ? (
-        <Text variant="caption" colour="white">
-          {note}
+    <Gradient name={pot.colour} style={[potShape, styles.face]}>
+      {newPhoto ? <ShadedPhoto uri={newPhoto} /> : <Backdrop pot={pot} />}
+
+      <Inline gap={6} style={styles.top}>
+        <Mark icon={iconOfPot(pot)} />
+        <Text
+          variant={isNarrow ? 'label' : 'compact'}
+          colour="white"
+          numberOfLines={2}
+          widthBeside={2 * MARK}
+          style={styles.name}
+        >
+          {pot.name}
         </Text>
-      ) : null}
+        {hasCard && <Mark icon="card" label={t('cardPaysFromHere')} />}
+        {pot.lock && <LockMark lock={pot.lock} />}
+      </Inline>
+
+      <Stack gap={pot.targetCents ? 4 : 0}>
+        <Amount cents={pot.balanceCents} size="small" colour="white" />
+        <TargetProgress pot={pot} />
+        {note && !pot.targetCents && !pot.lock ? (
+          <Text variant="caption" colour="white">
+            {note}
+          </Text>
+        ) : null}
+      </Stack>
     </Gradient>
   );
 }
 
-function LockMark({ lock }: { lock: NonNullable<Pot['lock']> }): ReactNode {
-  const lockText = useLockText();
+function Backdrop({ pot }: { pot: ShownPot }): ReactNode {
+  if (pot.id && pot.photoHash) return <PotPhoto potId={pot.id} photoHash={pot.photoHash} />;
 
+  return <FaintIcon pot={pot} />;
+}
+
+/** In the top right corner of its parent, which clips it. */
+export function FaintIcon({ pot }: { pot: ShownPot }): ReactNode {
   return (
-    <View role="img" aria-label={lockText(lock)}>
-      <Icon name="lock" colour="white" size={18} />
+    <View style={styles.faint}>
+      <Icon name={iconOfPot(pot)} colour="white" size={84} />
     </View>
   );
 }
 
+function Mark({
+  icon,
+  label,
+  size: side = MARK,
+}: {
+  icon: IconName;
+  label?: string;
+  size?: number;
+}): ReactNode {
+  return (
+    <View role={label ? 'img' : undefined} aria-label={label}>
+      <Icon name={icon} colour="white" size={side} />
+    </View>
+  );
+}
+
+function LockMark({ lock }: { lock: NonNullable<Pot['lock']> }): ReactNode {
+  return <Mark icon="lock" label={useLockText()(lock)} />;
+}
+
 /** A pot at the start of a row. */
 export function PotTile({ pot }: { pot: Pot }): ReactNode {
-  return <Tile gradient={pot.colour} icon={pot.lock ? 'lock' : 'pot'} />;
+  return (
+    <Gradient name={pot.colour} style={[badgeShape, styles.clips]}>
+      {pot.photoHash ? <PotPhoto potId={pot.id} photoHash={pot.photoHash} shade="icon" /> : null}
+      <Mark icon={pot.lock ? 'lock' : iconOfPot(pot)} size={20} />
+    </Gradient>
+  );
 }
 
 export function TargetProgress({
   pot: { balanceCents, targetCents },
   rest,
 }: {
-  pot: Shown;
+  pot: ShownPot;
   /** What is left to save, in words. */
   rest?: string;
 }): ReactNode {
@@ -85,7 +135,7 @@ export function TargetProgress({
   const percent = Math.min(100, Math.floor((100 * balanceCents) / targetCents));
 
   return (
-    <Stack gap={6}>
+    <Stack gap={4}>
       <ProgressBar percent={percent} isOnGradient />
       <Inline wraps style={styles.captions}>
         <Text variant="caption" colour="white" style={styles.shrinks}>
@@ -102,7 +152,17 @@ export function TargetProgress({
 }
 
 const styles = StyleSheet.create({
-  spread: { justifyContent: 'space-between', gap: size.gap },
+  face: { justifyContent: 'space-between', gap: 8, overflow: 'hidden' },
+  clips: { overflow: 'hidden' },
+  top: { minHeight: 22 },
+  name: { flex: 1 },
+  faint: {
+    position: 'absolute',
+    top: 2,
+    right: -12,
+    opacity: 0.14,
+    transform: [{ rotate: '-10deg' }],
+  },
   captions: { justifyContent: 'space-between', rowGap: 0 },
   shrinks: { flexShrink: 1 },
 });

@@ -1,6 +1,5 @@
 import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useAccountChange } from '../../api/account-change.ts';
 import { useAccount, useIsOffline } from '../../api/account.ts';
 import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { Button } from '../../ui/button.tsx';
@@ -10,6 +9,7 @@ import { Row } from '../../ui/row.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
+import { inOrderOf, useReorderPots } from './api.ts';
 import { OrderButtons } from './order-buttons.tsx';
 import { PotTile } from './pot-face.tsx';
 
@@ -20,16 +20,9 @@ export function ReorderPotsScreen({
   const pots = useAccount((account) => account.pots);
   const [chosenIds, setChosenIds] = useState<string[]>([]);
 
-  // Another phone can add or delete a pot meanwhile.
-  const chosen = chosenIds.flatMap((potId) => pots.filter(({ id }) => id === potId));
-  const ordered = [...new Set([...chosen, ...pots])];
+  const ordered = inOrderOf(chosenIds, pots);
   const potIds = ordered.map(({ id }) => id);
-
-  const save = useAccountChange(
-    (api) => api.reorderPots({ potIds }),
-    (answer) => ({ pots: answer.pots }),
-    (account) => account.pots.every(({ id }, index) => id === potIds[index]) && account,
-  );
+  const save = useReorderPots();
 
   return (
     <Screen
@@ -39,7 +32,7 @@ export function ReorderPotsScreen({
           <ErrorNotice error={save.error} />
           <Button
             label={t('save')}
-            onPress={() => save.mutate(undefined, { onSuccess: () => navigation.goBack() })}
+            onPress={() => save.mutate(potIds, { onSuccess: () => navigation.goBack() })}
             isDisabled={useIsOffline() || chosenIds.length === 0}
             isBusy={save.isPending}
           />

@@ -5,7 +5,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useAccount, useIsOffline } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
-import { Badge, Tile } from '../../ui/badge.tsx';
+import { Badge } from '../../ui/badge.tsx';
 import { Card } from '../../ui/card.tsx';
 import { Icon } from '../../ui/icon.tsx';
 import { Row } from '../../ui/row.tsx';
@@ -32,7 +32,7 @@ export function WaysToSave({ pot, onTargetDate }: Props): ReactNode {
   return (
     <Card>
       <Row
-        leading={<Tile gradient={pot.colour} icon="pot" />}
+        leading={<Badge icon="pot" hue={pot.colour} />}
         title={t('ways.title')}
         subtitle={names ? t('ways.on', { names }) : t('ways.text')}
         trailing={

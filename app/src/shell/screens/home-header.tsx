@@ -124,10 +124,10 @@ function ShortIban({ iban }: { iban: string }): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  header: { paddingHorizontal: size.margin, paddingBottom: size.margin },
+  header: { paddingHorizontal: size.margin, paddingBottom: size.inset },
   top: { marginTop: 4, marginBottom: -8, zIndex: 1 },
   title: { flex: 1 },
   iban: { flexDirection: 'row', alignItems: 'center', gap: 6, zIndex: 1 },
   farewell: { alignItems: 'flex-start', marginTop: size.inset, marginBottom: 6 },
-  actions: { marginTop: size.margin },
+  actions: { marginTop: size.inset },
 });

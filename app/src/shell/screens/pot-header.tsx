@@ -6,17 +6,27 @@ import { View } from 'react-native';
 import { useAccount, useIsOffline } from '../../api/account.ts';
 import { useCardLink } from '../../api/card.ts';
 import { useLinkEnd } from '../../features/cards/link-end.tsx';
-import { StillToPay } from '../../features/forecast/still-to-pay.tsx';
-import { TargetProgress } from '../../features/pots/pot-face.tsx';
+import { PotNotes } from '../../features/forecast/pot-notes.tsx';
+import { FaintIcon, TargetProgress } from '../../features/pots/pot-face.tsx';
 import { useLockText } from '../../features/pots/use-lock-text.ts';
 import { useRestText } from '../../features/saving/use-rest-text.ts';
 import { Amount } from '../../ui/amount.tsx';
 import { Pill } from '../../ui/badge.tsx';
 import { Button, IconButton } from '../../ui/button.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
-import { Hero, TopBar } from '../../ui/screen.tsx';
+import { Hero, StatusBarBacking, TopBar } from '../../ui/screen.tsx';
 import { Inline, Stack } from '../../ui/stack.tsx';
 import { gradientOf, size } from '../../ui/theme.ts';
+import { BackdropStrip } from './pot-backdrop.tsx';
+
+export function PotStatusBar({ pot }: { pot: Pot }): ReactNode {
+  return (
+    <View>
+      <StatusBarBacking gradient={pot.colour} />
+      <BackdropStrip pot={pot} part="statusBar" />
+    </View>
+  );
+}
 
 export function PotBar({ pot }: { pot: Pot }): ReactNode {
   const { t } = useTranslation('pots');
@@ -24,6 +34,7 @@ export function PotBar({ pot }: { pot: Pot }): ReactNode {
 
   return (
     <View style={{ backgroundColor: gradientOf(pot.colour)[0] }}>
+      <BackdropStrip pot={pot} part="bar" />
       <TopBar
         title={pot.name}
         colour="white"
@@ -48,10 +59,13 @@ export function PotHeader({ pot }: { pot: Pot }): ReactNode {
   const state = useAccount((account) => account.state);
 
   return (
-    <Hero gradient={pot.colour} isBelowBar>
-      <Stack gap={8} style={{ padding: size.margin, paddingTop: 0 }}>
-        <Amount cents={pot.balanceCents} colour="white" testID="pot-balance" />
-        <StillToPay potId={pot.id} />
+    <Hero gradient={pot.colour} isBelowBar style={{ overflow: 'hidden' }}>
+      {pot.photoHash ? <BackdropStrip pot={pot} part="hero" /> : <FaintIcon pot={pot} />}
+      <Stack gap={8} style={{ paddingHorizontal: size.margin, paddingBottom: size.inset }}>
+        <Stack gap={0}>
+          <Amount cents={pot.balanceCents} colour="white" testID="pot-balance" />
+          <PotNotes pot={pot} />
+        </Stack>
         <TargetProgress pot={pot} rest={useRestText(pot)} />
         {isLinkedTo(card, pot.id) && (
           <Pill
@@ -86,7 +100,7 @@ function PotActions({ pot: { id: potId, lock } }: { pot: Pot }): ReactNode {
 
   return (
     <>
-      <Inline wraps gap={8} style={{ marginTop: size.gap }}>
+      <Inline wraps gap={8} style={{ marginTop: 8 }}>
         <Button
           isCompact
           look="white"

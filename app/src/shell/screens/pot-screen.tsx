@@ -3,16 +3,19 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useAccount } from '../../api/account.ts';
 import { TransactionList } from '../../features/activity/transaction-list.tsx';
+import { PotRules } from '../../features/card-rules/pot-rules.tsx';
 import { PotOutlook } from '../../features/forecast/pot-outlook.tsx';
+import { iconOfPot } from '../../features/pots/icons.ts';
 import { GoalCard } from '../../features/saving/goal-card.tsx';
 import { TargetDateSheet } from '../../features/saving/target-date-sheet.tsx';
 import { WaysToSave } from '../../features/saving/ways-to-save.tsx';
 import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { EmptyState } from '../../ui/message.tsx';
-import { Screen, StatusBarBacking, TopBar } from '../../ui/screen.tsx';
+import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Stack } from '../../ui/stack.tsx';
 import { size } from '../../ui/theme.ts';
-import { PotBar, PotHeader } from './pot-header.tsx';
+import { PotBackdrop } from './pot-backdrop.tsx';
+import { PotBar, PotHeader, PotStatusBar } from './pot-header.tsx';
 
 export function PotScreen({ route }: ScreenProps<AccountRoutes, 'Pot'>): ReactNode {
   const { t } = useTranslation(['pots', 'activity', 'errors']);
@@ -31,26 +34,33 @@ export function PotScreen({ route }: ScreenProps<AccountRoutes, 'Pot'>): ReactNo
 
   return (
     <View style={{ flex: 1 }}>
-      <StatusBarBacking gradient={pot.colour} />
-      <TransactionList
-        filter={{ potId: pot.id }}
-        bar={<PotBar pot={pot} />}
-        header={
-          <Stack gap={size.inset}>
-            <PotHeader pot={pot} />
-            <Stack style={{ paddingHorizontal: size.margin }}>
-              <GoalCard pot={pot} />
-              <PotOutlook pot={pot} />
-              {state !== 'closed' && (
-                <WaysToSave pot={pot} onTargetDate={() => setIsSettingDate(true)} />
-              )}
+      <PotBackdrop>
+        <PotStatusBar pot={pot} />
+        <TransactionList
+          filter={{ potId: pot.id }}
+          bar={<PotBar pot={pot} />}
+          header={
+            <Stack gap={size.inset}>
+              <PotHeader pot={pot} />
+              <Stack style={{ paddingHorizontal: size.margin }}>
+                <GoalCard pot={pot} />
+                <PotOutlook pot={pot} />
+                <PotRules potId={pot.id} />
+                {state !== 'closed' && (
+                  <WaysToSave pot={pot} onTargetDate={() => setIsSettingDate(true)} />
+                )}
+              </Stack>
             </Stack>
-          </Stack>
-        }
-        whenEmpty={
-          <EmptyState icon="pot" title={t('activity:empty.title')} text={t('activity:empty.pot')} />
-        }
-      />
+          }
+          whenEmpty={
+            <EmptyState
+              icon={iconOfPot(pot)}
+              title={t('activity:empty.title')}
+              text={t('activity:empty.pot')}
+            />
+          }
+        />
+      </PotBackdrop>
 
       {/* Outside the list, which would take the first tap to close the keyboard. */}
       {isSettingDate && <TargetDateSheet pot={pot} onClose={() => setIsSettingDate(false)} />}

@@ -20,6 +20,7 @@ export async function livePotsByAccount(
     .selectFrom('pots')
     .select(['id', 'accountId', 'name', 'colour', 'targetCents', 'targetDate', 'planStart'])
     .select(['balanceCents', 'isMain', 'sortOrder', 'createdAt', 'lockedUntil', 'opensAt'])
+    .select(['icon', 'photoHash'])
     .where('accountId', '=', anyOf(accountIds))
     .where('archivedAt', 'is', null)
     .orderBy('sortOrder')

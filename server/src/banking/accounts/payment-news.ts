@@ -1,4 +1,4 @@
-import type { Subject } from '@pots/contract';
+import { partyNameOf, type Subject } from '@pots/contract';
 import { named, type NamedPot } from '../../bank/messages/phrases.ts';
 import { potOrMain } from '../../ledger/account.ts';
 import type { Commit } from '../../ledger/operation.ts';
@@ -18,7 +18,7 @@ export function newsOf({ after }: Commit, payment: Payment): PaymentNews {
   return {
     transactionId: payment.id,
     amountCents: Math.abs(payment.amountCents),
-    name: payment.counterpartyName,
+    name: partyNameOf(payment),
     pot: named(potOrMain(after, payment.returnedToPotId ?? payment.potId)),
   };
 }

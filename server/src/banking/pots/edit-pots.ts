@@ -9,8 +9,10 @@ import { today } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { findPot, livePots, withPots } from '../accounts/live-pots.ts';
 import { refuseWhilePayingBills, stopMovesInto } from '../bills/bills.ts';
+import { endRulesOf } from '../card-rules/card-rules.ts';
 import { stopSavingInto } from '../saving/choices.ts';
 import { keepCardFrom } from './card-link.ts';
+import { deletePotPhotos } from './photos.ts';
 import { changedTarget } from './target.ts';
 
 export const createPot: Handler<'createPot'> = async (
@@ -99,6 +101,8 @@ export const deletePot: Handler<'deletePot'> = (bank, { potId }, { accountId }) 
 
     await stopSavingInto(transaction, accountId, potId);
     await stopMovesInto(bank, transaction, accountId, potId);
+    await endRulesOf(transaction, accountId, potId);
+    await deletePotPhotos(transaction, accountId, potId);
     await transaction
       .updateTable('pots')
       .set({ archivedAt: bank.clock.now() })

@@ -13,6 +13,16 @@ test('a new pot is empty, comes last and gets a colour of its own', async ({ ann
   expect((await anna.overview()).pots.at(-1)).toEqual(holiday);
 });
 
+test('a chosen icon stays through other changes, until it is cleared', async ({ anna }) => {
+  const { id: potId } = await anna.createPot({ name: 'Holiday', icon: 'tent' });
+  const icon = async () => (await anna.overview()).pots.at(-1)?.icon;
+
+  await anna.api.updatePot({ potId, name: 'France' });
+  expect(await icon()).toBe('tent');
+  await anna.api.updatePot({ potId, icon: null });
+  expect(await icon()).toBeNull();
+});
+
 test('a name is unique without regard to case, also when two arrive together', async ({ anna }) => {
   const twins = ['Holiday', ' holiday '].map((name) => anna.createPot({ name }));
   expect(await endings(twins)).toEqual(['ok', 'pot_name_taken']);

@@ -1,10 +1,10 @@
 import { limits, Refusal } from '@pots/contract';
 import pLimit from 'p-limit';
-import sharp, { type Metadata } from 'sharp';
+import sharp, { type Metadata, type ResizeOptions } from 'sharp';
 import { Overloaded } from '../../platform/overloaded.ts';
 import { withoutPngExtras } from './png-chunks.ts';
 
-const LONGEST_SIDE_PIXELS = 2400;
+const IDENTITY_FRAME: ResizeOptions = { width: 2400, height: 2400, fit: 'inside' };
 const WAITING_PHOTOS = 16;
 
 /** Each thread of the pool keeps what it has once used, so a process grows by a few times this. */
@@ -21,14 +21,17 @@ sharp.cache(false);
 const oneAtATime = pLimit(1);
 
 /** Decodes and encodes a photo afresh, which leaves its location and other metadata behind. */
-export async function toCleanJpeg(photo: Uint8Array): Promise<Buffer> {
+export async function toCleanJpeg(
+  photo: Uint8Array,
+  frame: ResizeOptions = IDENTITY_FRAME,
+): Promise<Buffer> {
   if (oneAtATime.pendingCount >= WAITING_PHOTOS) throw new Overloaded('Too many photos at once');
   if (photo.length === 0) refuseAsUnreadable();
 
-  return oneAtATime(encodeAfresh, photo);
+  return oneAtATime(encodeAfresh, photo, frame);
 }
 
-async function encodeAfresh(photo: Uint8Array): Promise<Buffer> {
+async function encodeAfresh(photo: Uint8Array, frame: ResizeOptions): Promise<Buffer> {
   const image = sharp(withoutPngExtras(photo), {
     autoOrient: true,
     limitInputPixels: false,
@@ -42,7 +45,7 @@ async function encodeAfresh(photo: Uint8Array): Promise<Buffer> {
 
   // Optimised coding would hold the whole result, to save a little of its size.
   return image
-    .resize(LONGEST_SIDE_PIXELS, LONGEST_SIDE_PIXELS, { fit: 'inside', withoutEnlargement: true })
+    .resize({ ...frame, withoutEnlargement: true })
     .flatten({ background: 'white' })
     .jpeg({ quality: 85, optimiseCoding: false })
     .toBuffer()

@@ -1,1 +1,3 @@
-export interface PotPhotoTables {}
+export interface PotPhotoTables {
+  potPhotos: { potId: string; jpeg: Buffer };
+}
