@@ -66,6 +66,9 @@ export async function createServer(parts: ServerParts): Promise<Server> {
     const options = { bank: { ...bank, db: bank.callbackDb } };
     if (callbacks) await withOwnCapacity((to) => to.register(callbacks, options));
   }
+  for (const { pages } of features) {
+    if (pages) await withOwnCapacity((to) => to.register(pages, { bank }));
+  }
   await http.ready();
 
   return {

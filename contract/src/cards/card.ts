@@ -49,6 +49,7 @@ export const declineSchema = z.object({
     'online_switched_off',
     'cash_switched_off',
     'outside_europe_switched_off',
+    'purchase_changed',
   ]),
   /** How much more the pot should have held. */
   shortCents: cents,

@@ -9,7 +9,8 @@ const fourDigits = z.string().regex(/^\d{4}$/u, 'must be four digits');
 
 export const cardEndpoints = {
   orderCard: {
-    summary: 'Have a card posted to the address on file. A replacement inherits the linked pot.',
+    summary:
+      'Have a card posted to the address on file. A replacement inherits the linked pot and the controls.',
     method: 'POST',
     path: '/cards',
     access: 'accountHolder',

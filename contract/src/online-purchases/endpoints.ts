@@ -7,7 +7,7 @@ import { cents, id, instant } from '../fields.ts';
 /** A web shop's purchase that waits for the cardholder's word (3-D Secure). It moves no money. */
 export const onlinePurchaseSchema = z.object({
   id,
-  /** As people know the shop. */
+  /** As people know the shop, or empty where it gave no name. */
   shopName: z.string(),
   /** Zero where the shop only checks the card, or where only the foreign amount is known. */
   amountCents: cents,

@@ -1,4 +1,5 @@
 import type {
+  CardPaymentReads,
   KeyedCardMessage,
   LinkedCard,
   StoredCardPayment,
@@ -9,13 +10,27 @@ export const NEXT_WEEK = '2027-01-11T08:00:00.000Z';
 
 export const activeCard: LinkedCard = {
   state: 'active',
+  switchedOff: [],
   linkedPotId: 'Holiday',
   temporaryPotId: null,
   temporaryUntil: null,
 };
 
+/** What is read for an active card at a shop that no rule is about. */
+export const plainCard: Pick<CardPaymentReads, 'card' | 'matched'> = {
+  card: activeCard,
+  matched: { partyKey: 'hotel', category: 'other', rules: [] },
+};
+
 export function messageOf(amountCents: number): KeyedCardMessage {
-  return { key: sampleKey, cardId: 'card', paymentId: 'p1', merchantName: 'Hotel', amountCents };
+  return {
+    key: sampleKey,
+    cardId: 'card',
+    paymentId: 'p1',
+    merchantName: 'Hotel',
+    purchase: null,
+    amountCents,
+  };
 }
 
 /** A card payment from Holiday that has nothing reserved. */
@@ -24,6 +39,7 @@ export function unreserved(sums: Partial<StoredCardPayment> = {}): StoredCardPay
     accountId: 'account',
     paymentId: 'p1',
     potId: 'Holiday',
+    rule: null,
     holdId: null,
     authorisedCents: 0,
     reversedCents: 0,
@@ -32,6 +48,7 @@ export function unreserved(sums: Partial<StoredCardPayment> = {}): StoredCardPay
     spentCents: 0,
     isClosed: false,
     reservation: null,
+    facts: null,
     ...sums,
   };
 }

@@ -73,6 +73,8 @@ export function countersIn(situation: Situation): AccountCounters {
     spentCents: 0,
     collectedDay: null,
     collectedCents: 0,
+    cashDay: null,
+    cashCents: 0,
     newPhoneCents: 0,
     newPhoneUntil: null,
     owedCents: 0,

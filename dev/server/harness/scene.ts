@@ -70,6 +70,11 @@ export class Scene {
     return second.id;
   }
 
+  /** Another customer of the same bank. */
+  async friend(): Promise<Scene> {
+    return new Scene(this.#bank, await this.#bank.approvedCustomer());
+  }
+
   async emptyPot(): Promise<string> {
     return (await this.api.createPot({ name: 'Empty' })).id;
   }
@@ -99,6 +104,31 @@ export class Scene {
 
   async card(): Promise<string> {
     return (await this.customer.activeCard()).id;
+  }
+
+  async settledCardPayment(): Promise<string> {
+    if (!(await this.customer.overview()).card) await this.card();
+    await this.#bank.payIn(this.customer, { amountCents: 1_00 });
+
+    const charge = { amountCents: 1_00, merchantName: 'Buurtsuper' };
+    const { authorisationId } = await this.#bank.authoriseCard(this.customer, charge);
+    await this.#bank.settleCard(authorisationId, charge);
+
+    const payment = await this.#bank.db
+      .selectFrom('payments')
+      .select('id')
+      .where('cardPaymentId', '=', authorisationId)
+      .executeTakeFirstOrThrow();
+
+    return payment.id;
+  }
+
+  async waitingPurchase(): Promise<{ purchaseId: string; shopName: string; amountCents: number }> {
+    await this.card();
+    const { id } = await this.#bank.askApproval(this.customer, { amountCents: 24_95 });
+    const { shopName, amountCents } = await this.api.getOnlinePurchase({ purchaseId: id });
+
+    return { purchaseId: id, shopName, amountCents };
   }
 
   async order(): Promise<{ requestId: string; merchantName: string; amountCents: number }> {

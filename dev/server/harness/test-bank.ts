@@ -11,9 +11,11 @@ import {
 import type { Clock } from '@pots/server/platform/clock.ts';
 import { openDatabase, type Database } from '@pots/server/platform/database/database.ts';
 import { EVERYTHING } from '@pots/server/platform/live/announcements.ts';
+import type { OnlineCharge } from '../stand-ins/card-checkouts.ts';
 import type { Authorisation, Charge } from '../stand-ins/card-network.ts';
 import { temporaryDatabase } from './databases.ts';
 import { randomSecrets } from './local-settings.ts';
+import { payRequest, type VisitorOptions, type VisitorPayment } from './request-visitor.ts';
 import { TestCustomer, type Credentials } from './test-customer.ts';
 import { TestOperator } from './test-operator.ts';
 import { TestPhone } from './test-phone.ts';
@@ -85,6 +87,18 @@ export interface TestBank extends World {
     authorisationId: string,
     part: { amountCents: number; isFinal?: boolean },
   ): Promise<void>;
+  /**
+   * A web shop asks the customer to approve a purchase. Returns our id of it, and the processor's.
+   * Once it has heard of an approval, the shop charges the card, unless `isAutomatic` is false.
+   */
+  askApproval(
+    customer: TestCustomer,
+    charge: OnlineCharge,
+    options?: { isAutomatic: boolean },
+  ): Promise<{ id: string; authenticationId: string }>;
+
+  /** Someone without Pots pays a request on its page, by iDEAL. */
+  payRequest(url: string, options?: VisitorOptions): Promise<VisitorPayment>;
 
   setAccountState(customer: TestCustomer, state: AccountState): Promise<void>;
   /** The kinds of the cases that were opened about something. */
@@ -221,14 +235,26 @@ export async function startTestBank({
       return ids;
     },
 
-    async authoriseCard(customer, charge) {
-      const { card } = await customer.overview();
-      if (!card) throw new Error('This customer has no card');
-
-      return world.cardNetwork.authorise(card.id, charge);
-    },
+    authoriseCard: async (customer, charge) =>
+      world.cardNetwork.authorise(await cardIdOf(customer), charge),
 
     settleCard: (authorisationId, part) => world.cardNetwork.settle(authorisationId, part),
+
+    async askApproval(customer, charge, how) {
+      const checkout = await world.cardNetwork.checkouts.start(
+        await cardIdOf(customer),
+        charge,
+        how,
+      );
+
+      return db
+        .selectFrom('onlinePurchases')
+        .select(['id', 'authenticationId'])
+        .where('authenticationId', '=', checkout.id)
+        .executeTakeFirstOrThrow(() => new Error(`Declined at once: ${checkout.reason}`));
+    },
+
+    payRequest: (link, how) => payRequest(world.checkout, link, how),
 
     async setAccountState(customer, state) {
       const { accountId } = await customer.overview();
@@ -267,4 +293,11 @@ export async function startTestBank({
   };
 
   return bank;
+}
+
+async function cardIdOf(customer: TestCustomer): Promise<string> {
+  const { card } = await customer.overview();
+  if (!card) throw new Error('This customer has no card');
+
+  return card.id;
 }

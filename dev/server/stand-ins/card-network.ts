@@ -2,13 +2,19 @@ import { randomInt, randomUUID } from 'node:crypto';
 import { SECOND_MS } from '@pots/server/platform/clock.ts';
 import {
   CARD_CALLBACK_PATH,
+  type CardAnswer,
+  type CardDetails,
   type CardMessage,
+  type CardMessageOf,
   type CardOrder,
   type CardProcessor,
+  type IssuedCard,
+  type Verdict,
 } from '@pots/server/providers/card-processor.ts';
 import type { MovementsPage, MovementsRequest } from '@pots/server/providers/movements.ts';
 import type { Selectable } from 'kysely';
 import pTimeout from 'p-timeout';
+import { CardCheckouts } from './card-checkouts.ts';
 import { Journal } from './journal.ts';
 import { newestRows, type Outside, type OutsideTables } from './outside.ts';
 import { postCallback } from './post-callback.ts';
@@ -16,20 +22,19 @@ import { postCallback } from './post-callback.ts';
 export type PostedCard = Selectable<OutsideTables['postedCards']>;
 export type TerminalPayment = Selectable<OutsideTables['terminalPayments']>;
 
-/** What a message says about its payment. */
-const PAYMENT_FIELDS = ['accountId', 'cardId', 'paymentId', 'amountCents', 'merchantName'] as const;
-type PaymentFields = Pick<TerminalPayment, (typeof PAYMENT_FIELDS)[number]>;
-
 export interface Authorisation {
   authorisationId: string;
   approved: boolean;
   reason?: string;
+  /** Set where only this part was approved. */
+  approvedCents?: number;
 }
 
-export interface Charge {
+export interface Charge extends CardDetails {
   amountCents: number;
-  merchantName?: string;
   expiresAt?: string;
+  allowsPartial?: boolean;
+  authenticationId?: string;
 }
 
 /** Stands in for the card processor, the post and every terminal. It keeps no PIN. */
@@ -38,29 +43,48 @@ export class CardNetwork implements CardProcessor {
   patienceMs = 2 * SECOND_MS;
 
   readonly journal: Journal<CardMessage>;
+  readonly checkouts: CardCheckouts;
 
   readonly #outside: Outside;
 
   constructor(outside: Outside) {
     this.#outside = outside;
     this.journal = new Journal(outside, 'cardProcessor');
+    this.checkouts = new CardCheckouts(outside, this);
   }
 
-  issueCard(order: CardOrder): Promise<{ last4: string }> {
-    return this.#outside.db
+  async issueCard({ cardId, accountId, delivery }: CardOrder): Promise<IssuedCard> {
+    const { last4, position } = await this.#outside.db
       .insertInto('postedCards')
-      .values({ ...order, last4: String(randomInt(1000, 10_000)), state: 'posted' })
-      .onConflict((conflict) => conflict.column('cardId').doUpdateSet({ cardId: order.cardId }))
-      .returning('last4')
+      .values({
+        cardId,
+        accountId,
+        delivery,
+        last4: String(randomInt(1000, 10_000)),
+        state: 'posted',
+      })
+      .onConflict((conflict) => conflict.column('cardId').doUpdateSet({ cardId }))
+      .returning(['last4', 'position'])
       .executeTakeFirstOrThrow();
+
+    return { last4, reference: `card-${position}-${cardId.slice(-12)}` };
   }
 
   activateCard({ cardId }: { cardId: string; pin: string }): Promise<void> {
     return this.#setCardState(cardId, 'active');
   }
 
+  async changePin({ cardId }: { cardId: string; pin: string }): Promise<void> {
+    const { state } = await this.card(cardId);
+    if (state !== 'active') throw new Error(`The card is ${state}`);
+  }
+
   blockCard(cardId: string): Promise<void> {
     return this.#setCardState(cardId, 'blocked');
+  }
+
+  answerAuthentication(verdict: Verdict): Promise<void> {
+    return this.checkouts.end(verdict);
   }
 
   listMovements(request: MovementsRequest): Promise<MovementsPage<CardMessage>> {
@@ -68,34 +92,62 @@ export class CardNetwork implements CardProcessor {
   }
 
   /** An amount of zero only checks the card. */
-  async authorise(
-    cardId: string,
-    { amountCents, merchantName = 'Bakkerij Jansen', expiresAt }: Charge,
-  ): Promise<Authorisation> {
-    const { accountId } = await this.card(cardId);
-    const payment = { accountId, cardId, paymentId: randomUUID(), amountCents, merchantName };
+  async authorise(cardId: string, charge: Charge): Promise<Authorisation> {
+    const { expiresAt, allowsPartial, authenticationId } = charge;
+    const payment = await this.#newPayment(cardId, charge);
+    const { amountCents, foreign: _whole, ...about } = fieldsOf(payment, charge.amountCents);
 
     const answer = await this.#ask(
-      { type: 'authorisation', ...payment, expiresAt },
-      { type: 'reversal', accountId, cardId, paymentId: payment.paymentId },
+      {
+        type: 'authorisation',
+        ...fieldsOf(payment, amountCents),
+        expiresAt,
+        allowsPartial,
+        authenticationId,
+      },
+      { type: 'reversal', ...about },
     );
 
     const approvedState = amountCents > 0 ? 'reserved' : 'checked';
-    await this.#outside.db
-      .insertInto('terminalPayments')
-      .values({ ...payment, state: answer.approved ? approvedState : 'declined' })
-      .execute();
+    await this.#insert({
+      ...payment,
+      amountCents: answer.approvedCents ?? amountCents,
+      state: answer.approved ? approvedState : 'declined',
+    });
 
     return answer;
+  }
+
+  /** Authorises, and at once settles what was approved. */
+  async pay(cardId: string, charge: Charge): Promise<Authorisation> {
+    const answer = await this.authorise(cardId, charge);
+    const amountCents = answer.approvedCents ?? charge.amountCents;
+    if (answer.approved && amountCents > 0)
+      await this.settle(answer.authorisationId, { amountCents });
+
+    return answer;
+  }
+
+  /** Approves a payment without asking, as for a terminal that is offline, and then tells the bank. */
+  async advise(cardId: string, charge: Charge): Promise<Authorisation> {
+    const payment = await this.#newPayment(cardId, charge);
+    await this.#insert({ ...payment, state: 'reserved' });
+    await this.tellPots({
+      type: 'advice',
+      ...fieldsOf(payment, charge.amountCents),
+      id: randomUUID(),
+    });
+
+    return { authorisationId: payment.paymentId, approved: true };
   }
 
   /** Asks to reserve this much more for a payment. */
   async increment(
     paymentId: string,
-    { amountCents, expiresAt }: Omit<Charge, 'merchantName'>,
+    { amountCents, expiresAt }: Pick<Charge, 'amountCents' | 'expiresAt'>,
   ): Promise<Authorisation> {
     const payment = await this.#payment(paymentId);
-    const increment = { ...payment, id: randomUUID(), amountCents };
+    const increment = { ...fieldsOf(payment, amountCents), id: randomUUID() };
 
     const answer = await this.#ask(
       { type: 'authorisation', ...increment, expiresAt },
@@ -116,34 +168,52 @@ export class CardNetwork implements CardProcessor {
       isFinal ? { state: 'settled', amountCents } : { state: 'reserved' },
     );
 
-    await this.tellPots({ type: 'settlement', ...payment, id: randomUUID(), amountCents, isFinal });
+    await this.tellPots({
+      type: 'settlement',
+      ...fieldsOf(payment, amountCents),
+      id: randomUUID(),
+      isFinal,
+    });
   }
 
   /** Frees a part of what is reserved, or calls the whole payment off. */
   async reverse(paymentId: string, part?: { amountCents: number }): Promise<void> {
-    const { amountCents: reservedCents, ...payment } = await this.#payment(paymentId);
-    const amountCents = part ? reservedCents - part.amountCents : 0;
+    const payment = await this.#payment(paymentId);
+    const amountCents = part ? payment.amountCents - part.amountCents : 0;
     await this.#update(paymentId, amountCents > 0 ? { amountCents } : { state: 'reversed' });
 
-    await this.tellPots({ type: 'reversal', ...payment, id: randomUUID(), ...part });
+    await this.tellPots({
+      type: 'reversal',
+      ...fieldsOf(payment, part?.amountCents ?? payment.amountCents),
+      id: randomUUID(),
+      amountCents: part?.amountCents,
+    });
   }
 
   async refund(paymentId: string, { amountCents }: { amountCents: number }): Promise<void> {
     const payment = await this.#update(paymentId, { state: 'refunded' });
 
-    await this.tellPots({ type: 'refund', ...payment, id: randomUUID(), amountCents });
+    await this.tellPots({ type: 'refund', ...fieldsOf(payment, amountCents), id: randomUUID() });
   }
 
-  async tellPots(message: CardMessage): Promise<{ approved?: boolean; reason?: string }> {
-    const secret = this.#outside.settings.cardSecret;
+  async reverseRefund(paymentId: string, { amountCents }: { amountCents: number }): Promise<void> {
+    const payment = await this.#update(paymentId, { state: 'settled' });
+
+    await this.tellPots({
+      type: 'refund_reversal',
+      ...fieldsOf(payment, amountCents),
+      id: randomUUID(),
+    });
+  }
+
+  async tellPots(message: CardMessage): Promise<CardAnswer> {
+    const route = { path: CARD_CALLBACK_PATH, secret: this.#outside.settings.cardSecret };
     if (message.type !== 'authorisation') await this.journal.note(message);
 
-    const answer = (await postCallback(
-      this.#outside,
-      { path: CARD_CALLBACK_PATH, secret },
-      message,
-    )) as { approved?: boolean };
-    if (answer.approved) await this.journal.note(message);
+    const answer = (await postCallback(this.#outside, route, message)) as CardAnswer;
+    if (message.type === 'authorisation' && answer.approved) {
+      await this.journal.note({ ...message, approvedCents: answer.approvedCents });
+    }
 
     return answer;
   }
@@ -174,34 +244,67 @@ export class CardNetwork implements CardProcessor {
   }
 
   async #ask(
-    authorisation: CardMessage & { paymentId: string },
-    reversal: CardMessage,
+    authorisation: CardMessageOf<'authorisation'>,
+    reversal: CardMessageOf<'reversal'>,
   ): Promise<Authorisation> {
-    const { approved = false, reason } = await pTimeout(this.tellPots(authorisation), {
+    const answer = await pTimeout(this.tellPots(authorisation), {
       milliseconds: this.patienceMs,
       fallback: async () => {
         await this.tellPots(reversal);
-        return { approved: false, reason: 'no answer in time' };
+        return { reason: 'no answer in time' };
       },
     });
 
-    return { authorisationId: authorisation.paymentId, approved, reason };
+    return { authorisationId: authorisation.paymentId, approved: false, ...answer };
   }
 
-  #payment(paymentId: string): Promise<PaymentFields> {
+  async #newPayment(cardId: string, charge: Charge): Promise<Sale> {
+    const { amountCents, merchantName, mcc, town, country, channel, foreign } = charge;
+
+    return {
+      paymentId: randomUUID(),
+      accountId: (await this.card(cardId)).accountId,
+      cardId,
+      merchantName: merchantName ?? 'Bakkerij Jansen',
+      amountCents,
+      askedCents: amountCents,
+      details: { mcc, town, country, channel, foreign },
+    };
+  }
+
+  async #insert(payment: Sale & Pick<TerminalPayment, 'state'>): Promise<void> {
+    await this.#outside.db.insertInto('terminalPayments').values(payment).execute();
+  }
+
+  #payment(paymentId: string): Promise<TerminalPayment> {
     return this.#outside.db
       .selectFrom('terminalPayments')
-      .select(PAYMENT_FIELDS)
+      .selectAll()
       .where('paymentId', '=', paymentId)
       .executeTakeFirstOrThrow();
   }
 
-  #update(paymentId: string, change: Partial<TerminalPayment>): Promise<PaymentFields> {
+  #update(paymentId: string, change: Partial<TerminalPayment>): Promise<TerminalPayment> {
     return this.#outside.db
       .updateTable('terminalPayments')
       .set(change)
       .where('paymentId', '=', paymentId)
-      .returning(PAYMENT_FIELDS)
+      .returningAll()
       .executeTakeFirstOrThrow();
   }
+}
+
+type Sale = Omit<TerminalPayment, 'position' | 'state'>;
+
+/** What a message of this amount says about its payment. The rate stays that of the first. */
+function fieldsOf(
+  { accountId, cardId, paymentId, merchantName, details, askedCents }: Sale,
+  amountCents: number,
+): Omit<CardMessageOf<'expiry'>, 'type'> & { amountCents: number } {
+  const foreign = details.foreign && {
+    ...details.foreign,
+    minorUnits: Math.round(details.foreign.minorUnits * (amountCents / askedCents)),
+  };
+
+  return { accountId, cardId, paymentId, merchantName, ...details, foreign, amountCents };
 }

@@ -2,7 +2,11 @@ import type { CollectionState, Day } from '@pots/contract';
 import type { Clock } from '@pots/server/platform/clock.ts';
 import { openPool } from '@pots/server/platform/database/database.ts';
 import type { Settings } from '@pots/server/platform/settings.ts';
-import type { CardOrder } from '@pots/server/providers/card-processor.ts';
+import type {
+  AuthenticationAnswer,
+  CardDetails,
+  CardOrder,
+} from '@pots/server/providers/card-processor.ts';
 import type { OutgoingTransfer, TransferOutcome } from '@pots/server/providers/clearing.ts';
 import type { IdealPayment } from '@pots/server/providers/ideal-provider.ts';
 import type { SchemeRequest } from '@pots/server/providers/ideal-scheme.ts';
@@ -50,7 +54,7 @@ export interface OutsideTables {
   };
   monthlyBills: { id: string; position: Generated<number>; bill: string; unannouncedFrom: Day };
   idealPayments: IdealPayment & { redirectUrl: string; webhookUrl: string };
-  postedCards: CardOrder & {
+  postedCards: Pick<CardOrder, 'cardId' | 'accountId' | 'delivery'> & {
     position: Generated<number>;
     last4: string;
     state: 'posted' | 'active' | 'blocked';
@@ -62,7 +66,20 @@ export interface OutsideTables {
     cardId: string;
     merchantName: string;
     amountCents: number;
+    /** Their `foreign` is that of `askedCents`, which gives the rate of every later message. */
+    details: CardDetails;
+    askedCents: number;
     state: 'declined' | 'checked' | 'reserved' | 'settled' | 'reversed' | 'refunded';
+  };
+  cardCheckouts: {
+    id: string;
+    position: Generated<number>;
+    cardId: string;
+    charge: CardDetails & { amountCents: number };
+    /** Whether the shop charges the card by itself once the purchase is approved. */
+    isAutomatic: boolean;
+    state: AuthenticationAnswer['state'] | 'paid' | 'unpaid';
+    reason: string | null;
   };
   shopOrders: SchemeRequest & {
     id: string;
@@ -137,7 +154,8 @@ export async function openOutsideDatabase(
       redirect_url text not null,
       webhook_url text not null
     );
-    alter table ideal_payments add if not exists metadata jsonb;
+    alter table ideal_payments add if not exists metadata jsonb,
+      add if not exists payer_name text, add if not exists payer_iban text;
 
     create table if not exists posted_cards (
       card_id uuid primary key,
@@ -156,6 +174,18 @@ export async function openOutsideDatabase(
       merchant_name text not null,
       amount_cents bigint not null,
       state text not null
+    );
+    alter table terminal_payments add if not exists details jsonb not null default '{}',
+      add if not exists asked_cents bigint not null default 0;
+
+    create table if not exists card_checkouts (
+      id text primary key,
+      position serial,
+      card_id uuid not null,
+      charge jsonb not null,
+      is_automatic boolean not null,
+      state text not null,
+      reason text
     );
 
     create table if not exists shop_orders (

@@ -83,6 +83,6 @@ export function obstacleInPot(
   return amountCents > pot.balanceCents ? 'insufficient_funds' : undefined;
 }
 
-export function isLocked({ opensAt }: LivePot, instant: string): boolean {
+export function isLocked({ opensAt }: Pick<LivePot, 'opensAt'>, instant: string): boolean {
   return opensAt !== null && opensAt > instant;
 }

@@ -14,6 +14,12 @@ interface Collecting {
   collectedCents: number;
 }
 
+/** The same for cash, which has a limit of its own as well. */
+interface Cash {
+  cashDay: Day | null;
+  cashCents: number;
+}
+
 /** What new phones have sent. They share one limit, until the last that paid is no longer new. */
 interface NewPhoneSpending {
   newPhoneCents: number;
@@ -33,10 +39,16 @@ export interface OwnLimit<Instant = Date> {
 }
 
 /** What the checks on money going out need to know of an account. */
-export type AccountCounters = Spending & Collecting & NewPhoneSpending & Debt & OwnLimit<string>;
+export type AccountCounters = Spending &
+  Collecting &
+  Cash &
+  NewPhoneSpending &
+  Debt &
+  OwnLimit<string>;
 
 export const SPENDING_COLUMNS: Columns<Spending> = { spentDay: 'date', spentCents: 'bigint' };
 const COLLECTING_COLUMNS: Columns<Collecting> = { collectedDay: 'date', collectedCents: 'bigint' };
+const CASH_COLUMNS: Columns<Cash> = { cashDay: 'date', cashCents: 'bigint' };
 const NEW_PHONE_COLUMNS: Columns<NewPhoneSpending> = {
   newPhoneCents: 'bigint',
   newPhoneUntil: 'timestamptz',
@@ -46,6 +58,7 @@ const DEBT_COLUMNS: Columns<Debt> = { owedCents: 'bigint', owedSince: 'date' };
 export const readCounters = defineAccountRead<AccountCounters>({
   ...SPENDING_COLUMNS,
   ...COLLECTING_COLUMNS,
+  ...CASH_COLUMNS,
   ...NEW_PHONE_COLUMNS,
   ...DEBT_COLUMNS,
   dailyLimitCents: 'bigint',
@@ -57,6 +70,7 @@ export const saveSpending = defineCounters<Spending>(SPENDING_COLUMNS);
 export const saveNewPhoneSpending = defineCounters<NewPhoneSpending>(NEW_PHONE_COLUMNS);
 export const saveDebt = defineCounters<Debt>(DEBT_COLUMNS);
 const saveCollecting = defineCounters<Collecting>(COLLECTING_COLUMNS);
+const saveCash = defineCounters<Cash>(CASH_COLUMNS);
 
 export function collected({ collectedDay, collectedCents }: Collecting): Spending {
   return { spentDay: collectedDay, spentCents: collectedCents };
@@ -64,6 +78,21 @@ export function collected({ collectedDay, collectedCents }: Collecting): Spendin
 
 export function saveCollected({ spentDay, spentCents }: Spending): Effect {
   return saveCollecting({ collectedDay: spentDay, collectedCents: spentCents });
+}
+
+export function withdrawn({ cashDay, cashCents }: Cash): Spending {
+  return { spentDay: cashDay, spentCents: cashCents };
+}
+
+export function saveWithdrawn({ spentDay, spentCents }: Spending): Effect {
+  // A payment that a later message turns into cash can free more than it counted.
+  return saveCash({ cashDay: spentDay, cashCents: Math.max(0, spentCents) });
+}
+
+export function addDebt(debt: Debt, owedCents: number, today: Day): Effect[] {
+  if (owedCents === 0) return [];
+
+  return [saveDebt({ owedCents: debt.owedCents + owedCents, owedSince: debt.owedSince ?? today })];
 }
 
 export function limitAt(limit: OwnLimit<Date | string>, now: string): number {

@@ -1,4 +1,4 @@
-import type { MoveCause } from '@pots/contract';
+import { partyNameOf, type MoveCause } from '@pots/contract';
 import { potOf, type Account } from '../ledger/account.ts';
 import type { DecisionContext } from '../ledger/operation.ts';
 import { doubleEntry, bookStep } from './books.ts';
@@ -48,6 +48,6 @@ export function belongingTo(
     kind,
     idempotencyKey,
     parentId: payment.id,
-    description: payment.counterpartyName ?? '',
+    description: partyNameOf(payment) ?? '',
   };
 }

@@ -4,6 +4,7 @@ import { unrefundedCents } from './refunds.ts';
 const row = (amountCents: number, index: number, more?: object) =>
   ({
     id: `${index}`,
+    kind: amountCents < 0 ? 'card_payment' : 'card_refund',
     state: 'booked',
     amountCents,
     owedCents: 0,
@@ -33,6 +34,21 @@ test('a refund counts against what left the pot, not against what was owed', () 
 
   expect(unrefundedCents(payment, [payment, row(20, 1)])).toBe(10);
 });
+
+test.for([
+  { reversed: -10, owedCents: 0, left: [20, 10] },
+  { reversed: -4, owedCents: 6, left: [20, 4] },
+  { reversed: -15, owedCents: 0, left: [20, 10] },
+])(
+  'a reversal undoes its refund as far as the pot paid it: $reversed',
+  ({ reversed, owedCents, left }) => {
+    const parts = [row(-20, 0), row(-10, 1)];
+    const reversal = row(reversed, 3, { kind: 'card_refund_reversal', owedCents });
+    const all = [...parts, row(10, 2), reversal];
+
+    expect(parts.map((part) => unrefundedCents(part, all))).toEqual(left);
+  },
+);
 
 test('a reservation takes no share of a refund, and other money in is no refund', () => {
   const payment = row(-30, 1);

@@ -16,6 +16,7 @@ const CHANGING_COLUMNS = {
   owedCents: 'bigint',
   repaidCents: 'bigint',
   purchase: 'jsonb',
+  category: 'category',
 };
 type PaymentChanges = Pick<Payment, keyof typeof CHANGING_COLUMNS>;
 
@@ -30,7 +31,6 @@ export const PAYMENT_COLUMNS: Columns<Payment> = {
   description: 'text',
   reference: 'text',
   partyKey: 'text',
-  category: 'category',
   note: 'text',
   createdAt: 'timestamptz',
   toPotId: 'uuid',

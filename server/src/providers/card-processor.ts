@@ -1,75 +1,72 @@
-import { limits } from '@pots/contract';
-import { z } from 'zod';
+import type { Day } from '@pots/contract';
 import type { CallOptions } from './call-provider.ts';
+import type {
+  Authentication,
+  AuthenticationAnswer,
+  CardAnswer,
+  CardMessage,
+} from './card-messages.ts';
 import type { MovementLister } from './movements.ts';
-import { providerId } from './provider-id.ts';
+import type { WebhookHost } from './webhooks.ts';
+
+// So that an adapter finds the whole interface here.
+export * from './card-messages.ts';
 
 export interface CardOrder {
   /** Our id of the card, and the processor's idempotency key. */
   cardId: string;
   accountId: string;
   delivery: { name: string; street: string; postcode: string; city: string; country: string };
+  /** The phone number is in E.164. */
+  holder: { firstName: string; lastName: string; birthDate: Day; phone: string; email: string };
+  /** The account's card before this one, which has been blocked. */
+  replaces: { cardId: string; reference: string | null } | null;
+}
+
+export interface IssuedCard {
+  last4: string;
+  /** The processor's own id for the card. We keep it, so that an adapter needs no storage. */
+  reference?: string;
+}
+
+export interface CardCallOptions extends CallOptions {
+  /** What `issueCard` answered for this card. */
+  reference: string | null;
+}
+
+export interface Verdict {
+  cardId: string;
+  authenticationId: string;
+  state: 'approved' | 'declined' | 'expired';
+}
+
+/** Takes what would otherwise be posted to us. Where a call rejects, the message must come again. */
+export interface CardInbox {
+  receive(message: CardMessage): Promise<CardAnswer>;
+  authenticate(request: Authentication): Promise<AuthenticationAnswer>;
+  findCard(reference: string): Promise<{ accountId: string; cardId: string } | undefined>;
 }
 
 /**
  * Makes our cards and stands between them and the card networks. Only it knows card numbers. Its
  * movements are its messages, without the authorisations that were declined.
  */
-export interface CardProcessor extends MovementLister<CardMessage> {
+export interface CardProcessor extends MovementLister<CardMessage>, WebhookHost<CardInbox> {
   /** Makes and posts a card. A call that rejects is made again later. */
-  issueCard(order: CardOrder, options: CallOptions): Promise<{ last4: string }>;
+  issueCard(order: CardOrder, options: CallOptions): Promise<IssuedCard>;
 
   /** A call that rejects is made again, so a repeat must succeed. */
-  activateCard(card: { cardId: string; pin: string }, options: CallOptions): Promise<void>;
+  activateCard(card: { cardId: string; pin: string }, options: CardCallOptions): Promise<void>;
+
+  /** A repeat must succeed. Without it, a PIN cannot be changed. */
+  changePin?(card: { cardId: string; pin: string }, options: CardCallOptions): Promise<void>;
 
   /** For good. It may be repeated, and may name a card that was never issued. */
-  blockCard(cardId: string, options: CallOptions): Promise<void>;
+  blockCard(cardId: string, options: CardCallOptions): Promise<void>;
+
+  /**
+   * Ends an authentication that we answered with `waiting`. It is called until it succeeds, so it
+   * must do so for a repeat, and for one that the processor has given up.
+   */
+  answerAuthentication?(verdict: Verdict, options: CallOptions): Promise<void>;
 }
-
-export const CARD_CALLBACK_PATH = '/callbacks/cards';
-
-const ourId = z.uuid().toLowerCase();
-
-/** `paymentId` is the processor's, and is the same in all messages about one payment. */
-const aboutPayment = z.object({ accountId: ourId, cardId: ourId, paymentId: providerId });
-
-const centsOrZero = z.int().min(0).max(limits.amountCents);
-
-const withMoney = aboutPayment.extend({
-  amountCents: centsOrZero.min(1),
-  merchantName: z.string().nullish(),
-});
-
-/** The JSON that the processor posts, signed. Messages may come twice and in any order. */
-export const cardMessageSchema = z.discriminatedUnion('type', [
-  withMoney.extend({
-    type: z.literal('authorisation'),
-    /** Tells an increment from a repeat. A payment's first authorisation needs none. */
-    id: providerId.nullish(),
-    /** What it adds to the payment. Zero only checks the card. */
-    amountCents: centsOrZero,
-    expiresAt: z.iso.datetime({ offset: true }).nullish(),
-  }),
-  withMoney.extend({
-    type: z.literal('settlement'),
-    id: providerId,
-    /** False where more parts follow, which keeps the rest of the amount reserved. */
-    isFinal: z.boolean(),
-  }),
-  aboutPayment
-    .extend({
-      type: z.literal('reversal'),
-      id: providerId.nullish(),
-      /** What it frees. Without it, the whole payment is off. */
-      amountCents: centsOrZero.nullish(),
-      /** The increment that the processor stopped waiting for. It may never have been reserved. */
-      timedOutId: providerId.nullish(),
-    })
-    .refine(({ timedOutId, amountCents }) => !timedOutId || amountCents, {
-      path: ['amountCents'],
-      error: 'must be that of the authorisation that timed out',
-    }),
-  aboutPayment.extend({ type: z.literal('expiry') }),
-  withMoney.extend({ type: z.literal('refund'), id: providerId, paymentId: providerId.nullish() }),
-]);
-export type CardMessage = z.output<typeof cardMessageSchema>;

@@ -1,11 +1,10 @@
 import { randomUUID } from 'node:crypto';
 import { limits, Refusal } from '@pots/contract';
-import type { Bank } from '../../bank/bank.ts';
 import type { Handler } from '../../bank/handler.ts';
 import { changeOnce } from '../../ledger/change-once.ts';
 import { keyOfRequest } from '../../ledger/idempotency.ts';
-import { callProviderInRequest } from '../../providers/call-provider.ts';
 import { findCard, saveCard, toCard } from './cards.ts';
+import { passPinOn } from './pin.ts';
 
 export const activateCard: Handler<'activateCard'> = async (
   bank,
@@ -14,7 +13,7 @@ export const activateCard: Handler<'activateCard'> = async (
 ) => {
   const posted = await findCard(bank.db, { accountId, cardId });
   const isProven = posted.last4 === last4;
-  if (isProven && posted.state === 'ordered') await passPinOn(bank, cardId, pin);
+  if (isProven && posted.state === 'ordered') await passPinOn(bank, 'activateCard', posted, pin);
 
   // Without the PIN: its hash is stored, and four digits are easily found from a hash.
   const request = { cardId, last4, idempotencyKey };
@@ -39,21 +38,3 @@ export const activateCard: Handler<'activateCard'> = async (
 
   return toCard(await findCard(bank.db, { accountId, cardId }), bank.clock);
 };
-
-/** Straight from the request and never through a job, which would store the PIN. */
-async function passPinOn(
-  { providers: { cardProcessor }, log }: Bank,
-  cardId: string,
-  pin: string,
-): Promise<void> {
-  if (!cardProcessor) throw new Refusal('cards_unavailable');
-
-  try {
-    await callProviderInRequest(cardProcessor, (options) =>
-      cardProcessor.activateCard({ cardId, pin }, options),
-    );
-  } catch (err) {
-    log.warn({ err, cardId }, 'the card processor did not activate a card');
-    throw new Refusal('cards_unavailable');
-  }
-}

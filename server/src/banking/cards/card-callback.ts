@@ -1,6 +1,7 @@
 import type { RefusalCode } from '@pots/contract';
 import type { FastifyInstance } from 'fastify';
 import type { Bank } from '../../bank/bank.ts';
+import type { IdempotencyKey } from '../../ledger/idempotency.ts';
 import type { Outcome } from '../../ledger/operation.ts';
 import { refuseUnderKey } from '../../payments/booking.ts';
 import { openCase } from '../../payments/cases.ts';
@@ -11,7 +12,9 @@ import { Overloaded } from '../../platform/overloaded.ts';
 import {
   CARD_CALLBACK_PATH,
   cardMessageSchema,
+  type CardAnswer,
   type CardMessage,
+  type CardMessageOf,
 } from '../../providers/card-processor.ts';
 import { acceptOnlySignedJson } from '../../providers/signed-callback.ts';
 import { keyOfAuthorisation, operationFor } from './message-operations.ts';
@@ -19,17 +22,12 @@ import { keyOfAuthorisation, operationFor } from './message-operations.ts';
 export async function cardCallback(http: FastifyInstance, { bank }: { bank: Bank }): Promise<void> {
   acceptOnlySignedJson(http, bank.settings.acceptedSecrets.card, bank.clock);
 
-  http.post(CARD_CALLBACK_PATH, ({ body }) => answer(bank, checked(cardMessageSchema, body)));
+  http.post(CARD_CALLBACK_PATH, ({ body }) => receiveCardMessage(bank, body));
 }
 
-async function answer(
-  bank: Bank,
-  message: CardMessage,
-): Promise<{ approved?: boolean; reason?: RefusalCode }> {
-  if (message.type === 'authorisation') {
-    const { refusal } = await authoriseInTime(bank, message);
-    return { approved: !refusal, reason: refusal };
-  }
+export async function receiveCardMessage(bank: Bank, sent: unknown): Promise<CardAnswer> {
+  const message = checked(cardMessageSchema, sent);
+  if (message.type === 'authorisation') return authorise(bank, message);
 
   await recordCardMessage(bank, message);
   return {};
@@ -42,6 +40,35 @@ export async function recordCardMessage(
 ): Promise<void> {
   const { refusal } = await book(bank, message);
   if (refusal && message.type !== 'expiry') await openCaseForUnbooked(bank, message, refusal);
+}
+
+async function authorise(bank: Bank, message: CardMessageOf<'authorisation'>): Promise<CardAnswer> {
+  const asked = { ...message, approvedCents: null };
+  const { refusal, payment, pots } = await authoriseInTime(bank, asked);
+  if (refusal) return { approved: false, reason: refusal };
+
+  // A partial approval empties its pot, so money left there saves the look-up.
+  const hasMoneyLeft = pots.some(
+    ({ id, balanceCents }) => id === payment?.potId && balanceCents > 0,
+  );
+  if (!message.allowsPartial || hasMoneyLeft) return { approved: true };
+
+  const key = keyOfAuthorisation(message);
+  return { approved: true, approvedCents: await partApproved(bank, message.accountId, key) };
+}
+
+async function partApproved(
+  { db }: Bank,
+  accountId: string,
+  { key }: IdempotencyKey,
+): Promise<number | undefined> {
+  const part = await db
+    .selectFrom('partialApprovals')
+    .select('approvedCents')
+    .where((where) => where.and({ accountId, key }))
+    .executeTakeFirst();
+
+  return part?.approvedCents;
 }
 
 /**
@@ -63,29 +90,34 @@ async function authoriseInTime(bank: Bank, message: CardMessage): Promise<Outcom
 }
 
 async function book(bank: Bank, message: CardMessage): Promise<Outcome<Payment>> {
-  if (message.type === 'reversal' && message.timedOutId) {
-    const { accountId, paymentId, timedOutId: id, amountCents } = message;
-    const key = keyOfAuthorisation({ id, paymentId, amountCents: amountCents ?? 0 });
+  const submit = (booked: CardMessage): Promise<Outcome<Payment>> =>
+    bank.ledger.submit(booked.accountId, operationFor(booked, bank.clock.now()));
+  if (message.type !== 'reversal' || !message.timedOutId) return submit(message);
 
-    // Declines it ahead if it has yet to arrive. Only one that we approved has anything to reverse.
-    const authorisation = await bank.ledger.submit(
-      accountId,
-      refuseUnderKey(key, 'idempotency_key_voided'),
-    );
-    if (authorisation.refusal) return authorisation;
-  }
+  const { accountId, paymentId, timedOutId: id, amountCents } = message;
+  const key = keyOfAuthorisation({ id, paymentId, amountCents: amountCents ?? 0 });
 
-  return bank.ledger.submit(message.accountId, operationFor(message, bank.clock.now()));
+  // Declines it ahead if it has yet to arrive. Only what we approved of it can be reversed.
+  const authorisation = await bank.ledger.submit(
+    accountId,
+    refuseUnderKey(key, 'idempotency_key_voided'),
+  );
+  if (authorisation.refusal) return authorisation;
+
+  return submit({
+    ...message,
+    amountCents: (await partApproved(bank, accountId, key)) ?? amountCents,
+  });
 }
 
 async function openCaseForUnbooked(
   bank: Bank,
-  message: Extract<CardMessage, { type: 'settlement' | 'reversal' | 'refund' }>,
+  message: Exclude<CardMessage, { type: 'authorisation' | 'expiry' }>,
   refusal: RefusalCode,
 ): Promise<void> {
   const { type, accountId, cardId } = message;
-  // Any other refusal of a reversal means that nothing was reserved.
-  if (type === 'reversal' && refusal !== 'idempotency_key_reused') return;
+  // Any other refusal of these means that nothing was reserved.
+  if ((type === 'reversal' || type === 'advice') && refusal !== 'idempotency_key_reused') return;
 
   const amountCents = message.amountCents ?? 0;
   const isUnknown = refusal === 'not_found';
@@ -94,7 +126,7 @@ async function openCaseForUnbooked(
     kind: isUnknown ? 'unknown_card' : 'contradicting_card_message',
     reference: referenceOf(message),
     accountId,
-    detail: `A ${type} of ${euros(amountCents)} for card ${cardId} was not booked.`,
+    detail: `${type === 'advice' ? 'An' : 'A'} ${type.replace('_', ' ')} of ${euros(amountCents)} for card ${cardId} was not booked.`,
     unplaced: isUnknown && type === 'refund' ? { amountCents, book: 'card' } : null,
   });
 }

@@ -224,6 +224,6 @@ test('the PIN reaches the processor, and no table, job or log', async ({ onTestF
   const onItsOwn = (digits: string) => new RegExp(`[^\\w+/-]${digits}[^\\w+/-]`, 'u');
 
   expect(everything).toMatch(onItsOwn(posted.last4));
-  expect(everything).toContain('did not activate');
+  expect(everything).toContain('did not take a PIN');
   expect(everything).not.toMatch(onItsOwn(secret));
 });

@@ -6,7 +6,7 @@ import { withAccountLock } from '../../ledger/account-lock.ts';
 import { today, type Clock } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import type { Tables } from '../../platform/database/tables.ts';
-import { payingPotId } from './operations/card-payment.ts';
+import { payingPotId } from '../card-rules/operations/card-link.ts';
 
 export const INFORM_CARD_PROCESSOR = 'inform-card-processor';
 
@@ -26,12 +26,13 @@ const SHOWN = [
   'linkedPotId',
   'temporaryPotId',
   'temporaryUntil',
+  'switchedOff',
   'orderedAt',
   'activatedAt',
 ] as const;
 
 export function toCard(card: Pick<CardRow, (typeof SHOWN)[number]>, clock: Clock): Card {
-  const { id, state, last4, temporaryUntil: until, orderedAt, activatedAt } = card;
+  const { id, state, last4, temporaryUntil: until, switchedOff, orderedAt, activatedAt } = card;
   const linkedPotId = payingPotId(card, today(clock));
 
   return {
@@ -41,6 +42,7 @@ export function toCard(card: Pick<CardRow, (typeof SHOWN)[number]>, clock: Clock
     linkedPotId,
     linkEnd:
       until && linkedPotId !== card.linkedPotId ? { until, nextPotId: card.linkedPotId } : null,
+    switchedOff,
     orderedAt: orderedAt.toISOString(),
   };
 }
@@ -128,4 +130,9 @@ export async function blockCardOf(
     .execute();
 
   await jobs.wake(INFORM_CARD_PROCESSOR, fromKysely(transaction));
+}
+
+export function refuseUnlessInUse({ state }: CardRow): void {
+  if (state === 'ordered') throw new Refusal('card_not_activated');
+  if (state === 'blocked') throw new Refusal('card_blocked');
 }

@@ -8,8 +8,8 @@ import { keyOfRequest } from '../../ledger/idempotency.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { fullNameInSql } from '../../platform/database/full-name.ts';
 import { findPot, livePots } from '../accounts/live-pots.ts';
+import type { CardLink } from '../card-rules/operations/card-link.ts';
 import { INFORM_CARD_PROCESSOR, newestCard, toCard } from './cards.ts';
-import type { CardLink } from './operations/card-payment.ts';
 
 export const orderCard: Handler<'orderCard'> = async (bank, input, caller) => {
   const key = keyOfRequest('orderCard', input);
@@ -57,6 +57,7 @@ async function addCard(
       id: newId(),
       accountId,
       ...link,
+      switchedOff: previous?.switchedOff ?? [],
       state: 'ordered',
       delivery,
       orderKey,

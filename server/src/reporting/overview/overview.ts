@@ -9,6 +9,8 @@ import { DAILY_LIMIT_COLUMNS, toDailyLimit } from '../../banking/daily-limit/dai
 import { readNewPhoneLimit } from '../../banking/daily-limit/new-phone-limit.ts';
 import { accruedIn } from '../../banking/interest/accrued.ts';
 import { rateOn } from '../../banking/interest/rates.ts';
+import { toOnlinePurchase } from '../../banking/online-purchases/operations/purchase.ts';
+import { waitingPurchases } from '../../banking/online-purchases/purchases.ts';
 import { awaitedTopups } from '../../banking/topups/awaited-topups.ts';
 import { anyOf, batched } from '../../platform/database/batched.ts';
 import { summariseInbox } from '../inbox/inbox.ts';
@@ -33,7 +35,8 @@ export const overview: Handler<'overview'> = async (bank, _input, caller) => {
 
 // Batched, because news for everyone makes every open app ask for it.
 export const readOverview = batched(async ({ lookupDb: db, clock }: Bank, accountIds) => {
-  const today = dayOf(clock.now());
+  const now = clock.now();
+  const today = dayOf(now);
 
   const [accounts, potsByAccount, cards, rate] = await Promise.all([
     db
@@ -41,7 +44,8 @@ export const readOverview = batched(async ({ lookupDb: db, clock }: Bank, accoun
       .select(['id as accountId', 'iban', 'state', 'revision', 'owedCents'])
       .select(['roundUpPotId', 'incomeSplit', ...DAILY_LIMIT_COLUMNS])
       .select(accruedIn(monthOf(today)).as('accruedMilliCents'))
-      .select(awaitedTopups(clock.now()).as('awaitedTopups'))
+      .select(awaitedTopups(now).as('awaitedTopups'))
+      .select(waitingPurchases(now).as('waitingPurchases'))
       .select(sql<Launch[]>`array(select feature from launches order by feature)`.as('launched'))
       .where('id', '=', anyOf(accountIds))
       .execute(),
@@ -65,6 +69,9 @@ export const readOverview = batched(async ({ lookupDb: db, clock }: Bank, accoun
       roundUpPotId: account.roundUpPotId,
       incomeSplit: account.incomeSplit,
       awaitedTopups: account.awaitedTopups ?? undefined,
+      waitingPurchases: account.waitingPurchases?.map((one) =>
+        toOnlinePurchase(one, now.toISOString()),
+      ),
       launched: account.launched,
       today,
       totalCents,

@@ -1,24 +1,31 @@
 import { sql } from 'kysely';
-import type { MessageType } from '../../../bank/messages/message-type.ts';
+import type { MessageType, Need } from '../../../bank/messages/message-type.ts';
 import { potOrMain, totalOf } from '../../../ledger/account.ts';
 import { paymentsThat } from '../../../payments/books.ts';
 import { DAY_MS } from '../../../platform/clock.ts';
 import { newsOf, opensTransaction, type PaymentNews } from '../../accounts/payment-news.ts';
+import { isCash } from '../operations/purchase-facts.ts';
 
 const CARD = ['card_payment'] as const;
 
+const REPAYING: Need<{ owedCents: number }, unknown> = {
+  lastsMs: ({ owedCents }) => (owedCents > 0 ? 365 * DAY_MS : 0),
+  find: sql`(select true from payments where payments.id = messages.payment_id and repaid_cents < owed_cents)`,
+  action: () => ({ label: { en: 'Repay', nl: 'Aflossen' }, opens: { screen: 'repay' } }),
+};
+
 /** For whatever a shop takes from a pot: a reservation, or a settlement beyond it. */
-export const cardPaid: MessageType<PaymentNews & { leftCents: number }> = {
+export const cardPaid: MessageType<PaymentNews & { leftCents: number; isCash?: boolean }> = {
   kind: 'push_card_paid',
   isOnlyPushed: true,
   topic: 'card_payments',
   discreetTitle: { en: 'You paid by card', nl: 'Je hebt met je pas betaald' },
-  en: ({ amountCents, name, pot, leftCents }, say) => [
-    `${say.money(amountCents)} ${name ? `at ${name}` : 'by card'}`,
+  en: ({ amountCents, name, pot, leftCents, ...how }, say) => [
+    `${say.money(amountCents)} ${how.isCash ? 'in cash' : name ? `at ${name}` : 'by card'}`,
     `${say.money(leftCents)} left in ${say.pot(pot)}.`,
   ],
-  nl: ({ amountCents, name, pot, leftCents }, say) => [
-    `${say.money(amountCents)} ${name ? `bij ${name}` : 'met je pas'}`,
+  nl: ({ amountCents, name, pot, leftCents, ...how }, say) => [
+    `${say.money(amountCents)} ${how.isCash ? 'opgenomen' : name ? `bij ${name}` : 'met je pas'}`,
     `Nog ${say.money(leftCents)} in ${say.pot(pot)}.`,
   ],
   opens: opensTransaction,
@@ -36,6 +43,7 @@ export const cardPaid: MessageType<PaymentNews & { leftCents: number }> = {
       {
         ...newsOf(commit, payment),
         leftCents: potOrMain(commit.after, payment.potId).balanceCents,
+        isCash: isCash(payment.purchase),
       },
     ];
   },
@@ -56,6 +64,32 @@ export const cardRefund: MessageType<PaymentNews> = {
   opens: opensTransaction,
   from: (commit) =>
     paymentsThat(commit, 'credit', ['card_refund']).map((payment) => newsOf(commit, payment)),
+};
+
+export const refundReversed: MessageType<PaymentNews & { owedCents: number }> = {
+  kind: 'refund_reversed',
+  topic: 'problems',
+  discreetTitle: { en: 'A refund was taken back', nl: 'Een terugbetaling is teruggedraaid' },
+  en: ({ amountCents, owedCents, name, pot }, say) => [
+    `${name ?? 'A shop'} took back a refund of ${say.money(amountCents + owedCents)}`,
+    owedCents > 0
+      ? `${say.pot(pot)} could not cover all of it, so you owe ${say.money(owedCents)}.`
+      : `It came out of ${say.pot(pot)}.`,
+  ],
+  nl: ({ amountCents, owedCents, name, pot }, say) => [
+    `${name ?? 'Een winkel'} draaide een terugbetaling van ${say.money(amountCents + owedCents)} terug`,
+    owedCents > 0
+      ? `Daar was in ${say.pot(pot)} niet genoeg voor, dus er staat ${say.money(owedCents)} open.`
+      : `Het is afgeschreven van ${say.pot(pot)}.`,
+  ],
+  opens: opensTransaction,
+  isMailed: ({ owedCents }) => owedCents > 0,
+  need: REPAYING,
+  from: (commit) =>
+    paymentsThat(commit, 'capture', ['card_refund_reversal']).map((payment) => ({
+      ...newsOf(commit, payment),
+      owedCents: payment.owedCents,
+    })),
 };
 
 export const reservationReleased: MessageType<PaymentNews> = {
@@ -97,11 +131,7 @@ export const debt: MessageType<PaymentNews & { owedCents: number }> = {
   ],
   opens: opensTransaction,
   isMailed: () => true,
-  need: {
-    lastsMs: () => 365 * DAY_MS,
-    find: sql`(select true from payments where payments.id = messages.payment_id and repaid_cents < owed_cents)`,
-    action: () => ({ label: { en: 'Repay', nl: 'Aflossen' }, opens: { screen: 'repay' } }),
-  },
+  need: REPAYING,
   from: (commit) =>
     paymentsThat(commit, 'capture', CARD)
       .filter(({ owedCents }) => owedCents > 0)

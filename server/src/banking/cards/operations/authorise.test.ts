@@ -1,5 +1,6 @@
 import {
   activeCard,
+  plainCard,
   messageOf,
   NEXT_WEEK,
   reserved,
@@ -16,7 +17,8 @@ import { describe, expect, test } from 'vitest';
 import { authoriseCardPayment, verifyCard } from './authorise.ts';
 
 const ask = (cents: number, { card, stored = null, expiresAt = NEXT_WEEK, ...situation } = {}) =>
-  decide(authoriseCardPayment(messageOf(cents), expiresAt), situation, {
+  decide(authoriseCardPayment({ ...messageOf(cents), expiresAt }), situation, {
+    ...plainCard,
     card: { ...activeCard, ...card },
     stored,
   });
@@ -136,7 +138,7 @@ test.for([
 
 describe('a check of the card', () => {
   const check = ({ card, ...situation }) =>
-    decide(verifyCard(messageOf(0)), situation, { card: { ...activeCard, ...card } });
+    decide(verifyCard(messageOf(0)), situation, { ...plainCard, card: { ...activeCard, ...card } });
 
   test('passes with an empty and locked pot, a debt and a limit of €0', () => {
     const broke = { pots: { Holiday: 0 }, lockedPot: 'Holiday', owedCents: 1, dailyLimitCents: 0 };

@@ -1,54 +1,63 @@
-import type { CardState, DeclineReason } from '@pots/contract';
+import type { DeclineReason, Purchase } from '@pots/contract';
 import { potOf } from '../../../ledger/account.ts';
-import type { DecisionContext } from '../../../ledger/operation.ts';
+import { asEffect, type DecisionContext } from '../../../ledger/operation.ts';
 import { obstacleTo, type OutgoingMoney } from '../../../payments/checks.ts';
-import { spendingWith } from '../../../payments/counters.ts';
-import { holdPayment } from '../../../payments/life-cycle.ts';
-import type { PaymentWithEffects, PaymentOperation } from '../../../payments/payment.ts';
+import type { PaymentDecision, PaymentOperation } from '../../../payments/payment.ts';
+import { defineInsert } from '../../../platform/database/bulk-write.ts';
+import type { Tables } from '../../../platform/database/tables.ts';
+import { choosePot, readMatchedPurchase } from '../../card-rules/operations/choose-pot.ts';
+import { covers, useUp } from './approval.ts';
+import { obstacleToCard, obstacleToCash } from './card-obstacles.ts';
 import {
+  cardPaymentOf,
   cardPaymentReads,
-  factsOf,
-  newCardPayment,
   outstandingCents,
-  payingPotId,
   readLinkedCard,
   saveCardPayment,
   type CardPayment,
   type CardPaymentReads,
-  type LinkedCard,
   type KeyedCardMessage,
-  type StoredCardPayment,
 } from './card-payment.ts';
 import { recordDecline } from './decline.ts';
-import { EXPIRE_CARD_HOLDS } from './release.ts';
+import { factsAfter } from './purchase-facts.ts';
+import { reserve, type ReservingMessage } from './reserve.ts';
 
-const CARD_OBSTACLES: Record<CardState, DeclineReason | undefined> = {
-  ordered: 'card_not_activated',
-  active: undefined,
-  frozen: 'card_frozen',
-  blocked: 'card_blocked',
-};
+export interface AuthorisingMessage extends ReservingMessage {
+  allowsPartial?: boolean | null | undefined;
+  /** Set where this part was approved before a restore. */
+  approvedCents?: number | null | undefined;
+}
+
+/** Kept so that a repeat gets the same answer. */
+const savePartialApproval = asEffect(
+  defineInsert<Tables['partialApprovals']>('partial_approvals', {
+    accountId: 'uuid',
+    key: 'uuid',
+    approvedCents: 'bigint',
+  }),
+);
 
 /** Asks whether the card works. No money is asked for, so no pot, debt or limit matters. */
 export function verifyCard(
   message: KeyedCardMessage,
-): PaymentOperation<{ card: LinkedCard | null }> {
+): PaymentOperation<Pick<CardPaymentReads, 'card' | 'matched'>> {
   return {
     key: message.key,
-    reads: { card: readLinkedCard({ cardId: message.cardId }) },
+    reads: {
+      card: readLinkedCard({ cardId: message.cardId }),
+      matched: readMatchedPurchase(message),
+    },
 
-    decide(account, { card }, context) {
+    decide(account, { card, matched }, context) {
       if (!card) return { refusal: 'not_found' };
 
-      const reason =
-        CARD_OBSTACLES[card.state] ??
-        (account.state === 'open' ? undefined : (`account_${account.state}` as const));
+      const reason = obstacleToCard(account, card, message.purchase);
       if (!reason) return {};
 
-      const potId = payingPotId(card, context.today);
+      const choice = choosePot(matched.rules, card, context.today);
       return {
         refusal: reason,
-        effects: recordDecline(account, { ...message, potId, reason }, context),
+        effects: recordDecline(account, { ...message, ...choice, reason }, context),
       };
     },
   };
@@ -56,81 +65,78 @@ export function verifyCard(
 
 /** A payment's first authorisation, or an increment. Each is judged by itself, in the same pot. */
 export function authoriseCardPayment(
-  message: KeyedCardMessage,
-  expiresAt: string,
+  message: AuthorisingMessage,
 ): PaymentOperation<CardPaymentReads> {
+  const askedCents = Math.min(message.amountCents, message.approvedCents ?? Infinity);
+
   return {
     key: message.key,
     reads: cardPaymentReads(message),
 
-    decide(account, { card, stored, counters }, context) {
+    decide(account, found, context) {
+      const { card, matched, approval, counters } = found;
       if (!card) return { refusal: 'not_found' };
 
-      const before = stored ?? newCardPayment(account, card, message.paymentId, context);
-      const authorised = {
-        ...before,
-        authorisedCents: before.authorisedCents + message.amountCents,
-      };
+      const before = cardPaymentOf(account, { ...found, card }, message, context);
+      const authorised = { ...before, authorisedCents: before.authorisedCents + askedCents };
 
       // Its own settlement or reversal may have overtaken it, leaving less or nothing to reserve.
-      const amountCents = Math.min(message.amountCents, outstandingCents(authorised));
-      if (amountCents === 0) {
-        const refusal = isSettledAlready(before, message) ? undefined : 'idempotency_key_voided';
+      const neededCents = Math.min(askedCents, outstandingCents(authorised));
+      if (neededCents === 0) {
+        const refusal = isSettledAlready(before, askedCents) ? undefined : 'idempotency_key_voided';
         return { refusal, effects: [saveCardPayment(authorised)] };
       }
 
-      const pot = potOf(account, before.potId);
-      const outgoing = pot && { account, counters, pot, amountCents };
-      const obstacle = CARD_OBSTACLES[card.state] ?? (outgoing && obstacleTo(outgoing, context));
-      if (outgoing && !obstacle) {
-        return reserve(outgoing, authorised, { ...message, expiresAt }, context);
-      }
+      const facts = factsAfter(before.facts, message, matched);
+      const decline = (reason: DeclineReason): PaymentDecision => {
+        const declined = { ...before, reason, merchantName: facts.counterpartyName };
+        const effects = recordDecline(account, { ...declined, amountCents: neededCents }, context);
+
+        return { refusal: reason, effects: [...effects, saveCardPayment(before)] };
+      };
+
+      const cardObstacle = obstacleToCard(account, card, facts.purchase);
+      if (cardObstacle) return decline(cardObstacle);
+      if (approval && !covers(approval, message)) return decline('purchase_changed');
 
       // A pot that has been deleted holds nothing, and no other pays instead.
-      const reason = obstacle ?? 'insufficient_funds';
-      const decline = recordDecline(
-        account,
-        { ...message, amountCents, potId: before.potId, reason },
-        context,
-      );
-      return { refusal: reason, effects: [...decline, saveCardPayment(before)] };
+      const pot = potOf(account, before.potId);
+      if (!pot) return decline('insufficient_funds');
+
+      const mayBePartial = message.allowsPartial && pot.balanceCents > 0;
+      const shortCents = mayBePartial ? Math.max(0, neededCents - pot.balanceCents) : 0;
+      const outgoing = { account, counters, pot, amountCents: neededCents - shortCents };
+
+      const obstacle = obstacleToAmount(outgoing, facts.purchase, context);
+      if (obstacle) return decline(obstacle);
+
+      const approvedCents = askedCents - shortCents;
+      const approved = { ...before, authorisedCents: before.authorisedCents + approvedCents };
+      const { payment, effects } = reserve(outgoing, approved, { message, facts }, context);
+
+      effects.push(...useUp(approval, message));
+      if (approvedCents < message.amountCents) {
+        effects.push(
+          savePartialApproval({ accountId: account.id, key: message.key.key, approvedCents }),
+        );
+      }
+      return { payment, effects };
     },
   };
 }
 
+function obstacleToAmount(
+  outgoing: OutgoingMoney & { phoneNewUntil?: never },
+  purchase: Purchase | null,
+  context: DecisionContext,
+): DeclineReason | undefined {
+  return obstacleTo(outgoing, context) ?? obstacleToCash(outgoing, purchase, context);
+}
+
 /** A final settlement stands for the first authorisation even where it is lower. */
-function isSettledAlready(payment: CardPayment, { amountCents }: KeyedCardMessage): boolean {
+function isSettledAlready(payment: CardPayment, amountCents: number): boolean {
   const { authorisedCents, settledCents, isClosed } = payment;
   if (isClosed && authorisedCents === 0) return settledCents > 0;
 
   return settledCents >= authorisedCents + amountCents;
-}
-
-/** An increment grows the pending payment, so that it stays one row. */
-function reserve(
-  outgoing: OutgoingMoney,
-  { reservation, ...cardPayment }: StoredCardPayment,
-  message: KeyedCardMessage & { expiresAt: string },
-  context: DecisionContext,
-): PaymentWithEffects {
-  const dueAt =
-    reservation && reservation.expiresAt > message.expiresAt
-      ? reservation.expiresAt
-      : message.expiresAt;
-
-  const { payment, effects } = holdPayment(
-    outgoing,
-    {
-      facts: factsOf('card_payment', message),
-      addTo: reservation?.hold ?? null,
-      followUp: { task: EXPIRE_CARD_HOLDS, dueAt },
-    },
-    context,
-  );
-  const spending = spendingWith(cardPayment, outgoing.amountCents, context.today);
-
-  return {
-    payment,
-    effects: [...effects, saveCardPayment({ ...cardPayment, ...spending, holdId: payment.id })],
-  };
 }

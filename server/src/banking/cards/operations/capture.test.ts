@@ -1,5 +1,6 @@
 import {
   activeCard,
+  plainCard,
   messageOf,
   reserved,
   unreserved,
@@ -21,7 +22,7 @@ function settle(cents: number, options = {}) {
   return decide(
     captureCardPayment({ ...messageOf(cents), isFinal }),
     { spentDay: TODAY, spentCents: 20_00, ...situation },
-    { card, stored, choices: { roundUpPotId } },
+    { ...plainCard, card, stored, choices: { roundUpPotId } },
   );
 }
 

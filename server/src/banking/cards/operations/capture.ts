@@ -3,7 +3,7 @@ import { posting } from '../../../ledger/entry.ts';
 import type { DecisionContext } from '../../../ledger/operation.ts';
 import { bookStep } from '../../../payments/books.ts';
 import {
-  saveDebt,
+  addDebt,
   saveSpending,
   spendingWith,
   type AccountCounters,
@@ -21,20 +21,22 @@ import {
   withRoundUp,
   type SavingChoices,
 } from '../../saving/operations/automatic-moves.ts';
+import { useUp } from './approval.ts';
 import {
+  cardPaymentOf,
   cardPaymentReads,
   factsOf,
-  newCardPayment,
   saveCardPayment,
   type CardPaymentReads,
   type KeyedCardMessage,
   type StoredCardPayment,
 } from './card-payment.ts';
-import { freeSpending } from './release.ts';
+import { countCash, freeSpending } from './card-spending.ts';
+import { factsAfter, isCash, shareOf, withForeign, type PurchaseFacts } from './purchase-facts.ts';
 
 type Settlement = KeyedCardMessage & { isFinal: boolean };
 
-/** Books what a card payment, or a part of it, really cost. The last part brings the round-up. */
+/** Books what a card payment, or a part of it, really cost. The last part brings the round-up, unless it is cash. */
 export function captureCardPayment(
   message: Settlement,
 ): PaymentOperation<CardPaymentReads & { choices: SavingChoices }> {
@@ -42,15 +44,18 @@ export function captureCardPayment(
     key: message.key,
     reads: { ...cardPaymentReads(message), choices: readSavingChoices },
 
-    decide(account, { card, stored, counters, choices }, context) {
+    decide(account, found, context) {
+      const { card, matched, approval, counters, choices } = found;
       if (!card) return { refusal: 'not_found' };
 
-      const before = stored ?? newCardPayment(account, card, message.paymentId, context);
+      const before = cardPaymentOf(account, { ...found, card }, message, context);
       const settledCents = before.settledCents + message.amountCents;
       const payment = { ...before, settledCents, isClosed: before.isClosed || message.isFinal };
 
-      const booking = collect({ account, counters, payment }, message, context);
-      if (!message.isFinal) return booking;
+      const facts = factsAfter(before.facts, message, matched);
+      const booking = collect({ account, counters, payment }, { message, facts }, context);
+      booking.effects.push(...useUp(approval, message));
+      if (!message.isFinal || isCash(facts.purchase)) return booking;
 
       return withRoundUp(
         { account, choices, booking, idempotencyKey: message.key.key },
@@ -71,7 +76,7 @@ function collect(
     counters,
     payment,
   }: { account: Account; counters: AccountCounters; payment: StoredCardPayment },
-  message: Settlement,
+  { message, facts }: { message: Settlement; facts: PurchaseFacts },
   context: DecisionContext,
 ): PaymentWithEffects {
   const { amountCents, isFinal } = message;
@@ -85,8 +90,16 @@ function collect(
   const fromPotCents = Math.min(extraCents, pot.balanceCents);
   const owedCents = extraCents - fromPotCents;
 
+  // Of another amount than was reserved, only the settlement itself can give the foreign amount.
+  const reservedForeign = amountCents === reservedCents ? hold?.purchase?.foreign : undefined;
+  const purchase = withForeign(facts.purchase, facts.purchase?.foreign ?? reservedForeign);
+
   const cost = { potId: pot.id, amountCents: owedCents - amountCents, owedCents };
-  const part = newPayment(account, { ...factsOf('card_payment', message), ...cost }, context);
+  const part = newPayment(
+    account,
+    { ...factsOf('card_payment', message, { ...facts, purchase }), ...cost },
+    context,
+  );
   const booking = hold ? takeFromHold(part, hold, fromHoldCents) : saveNewPayment(part);
 
   const postings = [
@@ -99,13 +112,17 @@ function collect(
   const spending =
     extraCents < 0
       ? freeSpending(counters, payment, -extraCents)
-      : [saveSpending(spendingWith(counters, extraCents, context.today)), saveCardPayment(payment)];
+      : [
+          saveSpending(spendingWith(counters, extraCents, context.today)),
+          ...countCash(counters, purchase, extraCents, context.today),
+          saveCardPayment(payment),
+        ];
 
-  booking.effects.push(...bookStep(account, 'capture', booking.payment, postings), ...spending);
-  if (owedCents > 0) {
-    const owedSince = counters.owedSince ?? context.today;
-    booking.effects.push(saveDebt({ owedCents: counters.owedCents + owedCents, owedSince }));
-  }
+  booking.effects.push(
+    ...bookStep(account, 'capture', booking.payment, postings),
+    ...spending,
+    ...addDebt(counters, owedCents, context.today),
+  );
 
   return booking;
 }
@@ -114,9 +131,16 @@ function collect(
 function takeFromHold(part: Payment, hold: Payment, takenCents: number): PaymentWithEffects {
   const restCents = hold.amountCents + takenCents;
   if (restCents < 0) {
-    return saveNewPayment(part, ...saveChangedPayment(hold, { amountCents: restCents }).effects);
+    const purchase = shareOf(hold.purchase, restCents, hold.amountCents);
+    const rest = saveChangedPayment(hold, { amountCents: restCents, purchase });
+
+    return saveNewPayment(part, ...rest.effects);
   }
 
-  const { amountCents, owedCents, state, bookedAt } = part;
-  return saveChangedPayment(hold, { amountCents, owedCents, state, bookedAt }, endFollowUp(hold));
+  const { amountCents, owedCents, state, bookedAt, purchase, category } = part;
+  return saveChangedPayment(
+    hold,
+    { amountCents, owedCents, state, bookedAt, purchase, category },
+    endFollowUp(hold),
+  );
 }

@@ -1,4 +1,4 @@
-import type { CardState, Day } from '@pots/contract';
+import type { CardState, CardUse, RuleScope } from '@pots/contract';
 import type { Account } from '../../../ledger/account.ts';
 import type { IdempotencyKey } from '../../../ledger/idempotency.ts';
 import { asEffect, defineRead, type DecisionContext } from '../../../ledger/operation.ts';
@@ -13,16 +13,19 @@ import { paymentsWhere } from '../../../payments/store.ts';
 import { oneRow } from '../../../platform/database/bulk-read.ts';
 import { defineInsert } from '../../../platform/database/bulk-write.ts';
 import { isoInstant, selectList, type Columns } from '../../../platform/database/columns.ts';
-
-export interface CardLink {
-  linkedPotId: string;
-  /** Pays instead of that one, up to and including `temporaryUntil`. */
-  temporaryPotId: string | null;
-  temporaryUntil: Day | null;
-}
+import type { CardLink } from '../../card-rules/operations/card-link.ts';
+import {
+  choosePot,
+  readMatchedPurchase,
+  type MatchedPurchase,
+  type PotChoice,
+} from '../../card-rules/operations/choose-pot.ts';
+import { covers, readApproval, type Approval } from './approval.ts';
+import type { PurchaseDetails, PurchaseFacts } from './purchase-facts.ts';
 
 export interface LinkedCard extends CardLink {
   state: CardState;
+  switchedOff: CardUse[];
 }
 
 /**
@@ -34,6 +37,8 @@ export interface CardPayment extends Spending {
   /** The processor's id, which a `Payment` has as its `cardPaymentId`. */
   paymentId: string;
   potId: string;
+  /** The rule that chose that pot. */
+  rule: RuleScope | null;
   /** The payment record that last reserved money for it. */
   holdId: string | null;
   authorisedCents: number;
@@ -50,18 +55,23 @@ export interface Reservation {
 }
 
 /** What each of the processor's messages says, with the key under which we book it. */
-export interface KeyedCardMessage {
+export interface KeyedCardMessage extends PurchaseDetails {
   key: IdempotencyKey;
   cardId: string;
   paymentId: string;
   amountCents: number;
-  merchantName: string | null;
+  authenticationId?: string | null | undefined;
 }
 
-export type StoredCardPayment = CardPayment & { reservation: Reservation | null };
+export interface StoredCardPayment extends CardPayment {
+  reservation: Reservation | null;
+  /** As its newest record has them. */
+  facts: PurchaseFacts | null;
+}
 
 const CARD_COLUMNS: Columns<LinkedCard> = {
   state: 'text',
+  switchedOff: 'text[]',
   linkedPotId: 'uuid',
   temporaryPotId: 'uuid',
   temporaryUntil: 'date',
@@ -71,6 +81,7 @@ const CARD_PAYMENT_COLUMNS: Columns<CardPayment> = {
   accountId: 'uuid',
   paymentId: 'text',
   potId: 'uuid',
+  rule: 'jsonb',
   holdId: 'uuid',
   authorisedCents: 'bigint',
   reversedCents: 'bigint',
@@ -91,10 +102,16 @@ const RESERVATION = oneRow(`
     ${isoInstant('first_due_at')} as "expiresAt"
   from pending_payments where id = hold_id`);
 
+const FACTS = oneRow(`
+  select "counterpartyName", "partyKey", category, purchase
+  from (${paymentsWhere('card_payment_id = wanted."paymentId"')} offset 0) as records
+  where kind = 'card_payment' order by id desc limit 1`);
+
 export const readCardPayment = defineRead<{ paymentId: string | null }, StoredCardPayment | null>(
   { paymentId: 'text' },
   oneRow(`
-    select ${selectList(CARD_PAYMENT_COLUMNS, 'card_payments')}, (${RESERVATION}) as reservation
+    select ${selectList(CARD_PAYMENT_COLUMNS, 'card_payments')},
+      (${RESERVATION}) as reservation, (${FACTS}) as facts
     from card_payments
     where (account_id, payment_id) = (wanted."accountId", wanted."paymentId")`),
 );
@@ -106,31 +123,44 @@ export const saveCardPayment = asEffect(
 export interface CardPaymentReads {
   card: LinkedCard | null;
   stored: StoredCardPayment | null;
+  matched: MatchedPurchase;
+  /** Read only for a message that names one. */
+  approval?: Approval | null;
   counters: AccountCounters;
 }
 
-export function cardPaymentReads({
-  cardId,
-  paymentId,
-}: Pick<KeyedCardMessage, 'cardId' | 'paymentId'>): PaymentOperation<CardPaymentReads>['reads'] {
+export function cardPaymentReads(
+  message: PurchaseDetails &
+    Pick<KeyedCardMessage, 'cardId' | 'authenticationId'> & { paymentId: string | null },
+): PaymentOperation<CardPaymentReads>['reads'] {
+  const { cardId, paymentId, authenticationId } = message;
+
   return {
     card: readLinkedCard({ cardId }),
     stored: readCardPayment({ paymentId }),
+    matched: readMatchedPurchase(message),
+    ...(authenticationId && { approval: readApproval({ authenticationId, cardId }) }),
     counters: readCounters,
   };
 }
 
-/** Whichever message comes first ties the payment to the pot that is linked at that moment. */
-export function newCardPayment(
+/** Whichever message comes first ties the payment to its pot, and all later ones follow. */
+export function cardPaymentOf(
   account: Account,
-  card: LinkedCard,
-  paymentId: string,
+  { card, stored, matched, approval }: CardPaymentReads & { card: LinkedCard },
+  message: PurchaseDetails & { paymentId: string; amountCents?: number },
   { today }: DecisionContext,
 ): StoredCardPayment {
+  if (stored) return stored;
+
+  const isApproved = approval && covers(approval, { amountCents: 0, ...message });
+  const { potId, rule }: PotChoice = isApproved ? approval : choosePot(matched.rules, card, today);
+
   return {
     accountId: account.id,
-    paymentId,
-    potId: payingPotId(card, today),
+    paymentId: message.paymentId,
+    potId,
+    rule,
     holdId: null,
     authorisedCents: 0,
     reversedCents: 0,
@@ -139,13 +169,8 @@ export function newCardPayment(
     spentCents: 0,
     isClosed: false,
     reservation: null,
+    facts: null,
   };
-}
-
-export function payingPotId(link: CardLink, today: Day): string {
-  const { linkedPotId, temporaryPotId, temporaryUntil } = link;
-
-  return temporaryPotId && temporaryUntil && today <= temporaryUntil ? temporaryPotId : linkedPotId;
 }
 
 /** What the merchant may still collect. */
@@ -156,19 +181,13 @@ export function outstandingCents(payment: CardPayment): number {
 }
 
 export function factsOf(
-  kind: 'card_payment' | 'card_refund',
+  kind: 'card_payment' | 'card_refund' | 'card_refund_reversal',
   {
     key,
     cardId,
     paymentId,
-    merchantName,
-  }: Omit<KeyedCardMessage, 'paymentId'> & { paymentId: string | null },
+  }: Pick<KeyedCardMessage, 'key' | 'cardId'> & { paymentId: string | null },
+  facts: PurchaseFacts,
 ): PaymentFacts {
-  return {
-    kind,
-    idempotencyKey: key.key,
-    cardId,
-    cardPaymentId: paymentId,
-    counterpartyName: merchantName,
-  };
+  return { ...facts, kind, idempotencyKey: key.key, cardId, cardPaymentId: paymentId };
 }

@@ -1,4 +1,4 @@
-import type { Decline, DeclineReason } from '@pots/contract';
+import type { Decline } from '@pots/contract';
 import { potOf, type Account } from '../../../ledger/account.ts';
 import {
   asEffect,
@@ -8,12 +8,12 @@ import {
 } from '../../../ledger/operation.ts';
 import { defineInsert } from '../../../platform/database/bulk-write.ts';
 import type { Columns } from '../../../platform/database/columns.ts';
-import type { KeyedCardMessage } from './card-payment.ts';
 
 export const DECLINE_COLUMNS: Columns<Omit<Decline, 'potName'>> = {
   id: 'uuid',
   potId: 'uuid',
   merchantName: 'text',
+  rule: 'jsonb',
   amountCents: 'bigint',
   reason: 'text',
   shortCents: 'bigint',
@@ -39,8 +39,9 @@ export function recordDecline(
     potId,
     amountCents,
     merchantName,
+    rule,
     reason,
-  }: KeyedCardMessage & { potId: string; reason: DeclineReason },
+  }: Pick<Decline, 'potId' | 'amountCents' | 'merchantName' | 'rule' | 'reason'>,
   { now, newId }: DecisionContext,
 ): Effect[] {
   const shortCents = Math.max(0, amountCents - (potOf(account, potId)?.balanceCents ?? 0));
@@ -48,6 +49,7 @@ export function recordDecline(
     id: newId(),
     potId,
     merchantName,
+    rule,
     amountCents,
     reason,
     shortCents,

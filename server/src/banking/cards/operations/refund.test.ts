@@ -1,8 +1,4 @@
-import {
-  activeCard as card,
-  messageOf,
-  unreserved,
-} from '@pots/dev-server/harness/card-decisions.ts';
+import { plainCard, messageOf, unreserved } from '@pots/dev-server/harness/card-decisions.ts';
 import { decide } from '@pots/dev-server/harness/decisions.ts';
 import { expect, test } from 'vitest';
 import { refundCardPayment } from './refund.ts';
@@ -14,7 +10,7 @@ const giveBack = ({ paymentId = 'p1', stored = fromGroceries, chosenPotId = null
   decide(
     refundCardPayment({ ...messageOf(5_00), paymentId }),
     { pots, ...situation },
-    { card, stored, chosenPotId },
+    { ...plainCard, stored, chosenPotId },
   );
 
 test.for([

@@ -1,16 +1,27 @@
-import { defineRead } from '../../../ledger/operation.ts';
+import { potOrMain, type Account, type LivePot } from '../../../ledger/account.ts';
+import { posting } from '../../../ledger/entry.ts';
+import { defineRead, type DecisionContext } from '../../../ledger/operation.ts';
+import { bookStep } from '../../../payments/books.ts';
+import { addDebt, type AccountCounters } from '../../../payments/counters.ts';
 import { creditAccount } from '../../../payments/credit.ts';
-import type { PaymentOperation } from '../../../payments/payment.ts';
-import { paymentsWhere } from '../../../payments/store.ts';
 import {
+  newPayment,
+  type PaymentOperation,
+  type PaymentWithEffects,
+} from '../../../payments/payment.ts';
+import { paymentsWhere, saveNewPayment } from '../../../payments/store.ts';
+import {
+  cardPaymentOf,
+  cardPaymentReads,
   factsOf,
-  newCardPayment,
-  readCardPayment,
-  readLinkedCard,
   saveCardPayment,
   type CardPaymentReads,
   type KeyedCardMessage,
 } from './card-payment.ts';
+import { factsAfter, type PurchaseFacts } from './purchase-facts.ts';
+
+type RefundMessage = Omit<KeyedCardMessage, 'paymentId'> & { paymentId: string | null };
+type RefundOperation = PaymentOperation<CardPaymentReads & { chosenPotId: string | null }>;
 
 const readLastChosenPot = defineRead<{ paymentId: string | null }, string | null>(
   { paymentId: 'text' },
@@ -20,27 +31,69 @@ const readLastChosenPot = defineRead<{ paymentId: string | null }, string | null
 );
 
 /** Money back from a merchant, to the pot that paid. */
-export function refundCardPayment(
-  message: Omit<KeyedCardMessage, 'paymentId'> & { paymentId: string | null },
-): PaymentOperation<Omit<CardPaymentReads, 'counters'> & { chosenPotId: string | null }> {
-  const { key, cardId, paymentId, amountCents } = message;
+export function refundCardPayment(message: RefundMessage): RefundOperation {
+  return inPotThatPaid(message, ({ account, pot, facts }, context) =>
+    creditAccount(
+      account,
+      { from: 'card', amountCents: message.amountCents, potId: pot.id },
+      factsOf('card_refund', message, facts),
+      context,
+    ),
+  );
+}
+
+/** A merchant takes a refund back. That cannot be refused, so what the pot lacks becomes a debt. */
+export function reverseRefund(message: RefundMessage): RefundOperation {
+  return inPotThatPaid(message, ({ account, counters, pot, facts }, context) => {
+    const { amountCents } = message;
+    const owedCents = Math.max(0, amountCents - pot.balanceCents);
+
+    const cost = { potId: pot.id, amountCents: owedCents - amountCents, owedCents };
+    const reversal = newPayment(
+      account,
+      { ...factsOf('card_refund_reversal', message, facts), ...cost },
+      context,
+    );
+    const postings = [
+      posting(pot, cost.amountCents),
+      posting('owed', -owedCents),
+      posting('card', amountCents),
+    ].filter((side) => side.amountCents !== 0);
+
+    return saveNewPayment(
+      reversal,
+      ...bookStep(account, 'capture', reversal, postings),
+      ...addDebt(counters, owedCents, context.today),
+    );
+  });
+}
+
+/** It has the party and the category of its payment. Without a payment, its pot is Main. */
+function inPotThatPaid(
+  message: RefundMessage,
+  book: (
+    where: { account: Account; counters: AccountCounters; pot: LivePot; facts: PurchaseFacts },
+    context: DecisionContext,
+  ) => PaymentWithEffects,
+): RefundOperation {
+  const { key, paymentId } = message;
 
   return {
     key,
-    reads: {
-      card: readLinkedCard({ cardId }),
-      stored: readCardPayment({ paymentId }),
-      chosenPotId: readLastChosenPot({ paymentId }),
-    },
+    reads: { ...cardPaymentReads(message), chosenPotId: readLastChosenPot({ paymentId }) },
 
-    decide(account, { card, stored, chosenPotId }, context) {
+    decide(account, found, context) {
+      const { card, stored, matched, counters, chosenPotId } = found;
       if (!card) return { refusal: 'not_found' };
 
       const paid = paymentId
-        ? (stored ?? newCardPayment(account, card, paymentId, context))
+        ? cardPaymentOf(account, { ...found, card }, { ...message, paymentId }, context)
         : undefined;
-      const incoming = { from: 'card', amountCents, potId: chosenPotId ?? paid?.potId } as const;
-      const booking = creditAccount(account, incoming, factsOf('card_refund', message), context);
+      const pot = potOrMain(account, chosenPotId ?? paid?.potId);
+      const facts = factsAfter(paid?.facts ?? null, message, matched);
+      const category = paid?.facts?.category ?? facts.category;
+
+      const booking = book({ account, counters, pot, facts: { ...facts, category } }, context);
       if (paid && !stored) booking.effects.push(saveCardPayment(paid));
 
       return booking;

@@ -1,5 +1,5 @@
 import {
-  activeCard as card,
+  plainCard,
   messageOf,
   reserved,
   unreserved,
@@ -26,7 +26,7 @@ function reverse(cents: number | 'all', stored = reserved(20_00)) {
     part,
   });
 
-  return decide(reversal, spent, { card, stored });
+  return decide(reversal, spent, { ...plainCard, stored });
 }
 
 const sweep = (stored) => decide(expireReservation('p1'), spent, { stored });

@@ -1,31 +1,27 @@
 import { dayOf, type Day, type FailureReason } from '@pots/contract';
 import type { Account } from '../../../ledger/account.ts';
-import type { DecisionContext, Effect } from '../../../ledger/operation.ts';
+import type { DecisionContext } from '../../../ledger/operation.ts';
 import { doubleEntry, bookStep } from '../../../payments/books.ts';
-import {
-  readCounters,
-  saveSpending,
-  spendingWithout,
-  type AccountCounters,
-} from '../../../payments/counters.ts';
+import { readCounters, type AccountCounters } from '../../../payments/counters.ts';
 import { endFollowUp } from '../../../payments/life-cycle.ts';
 import type { PaymentDecision, PaymentOperation } from '../../../payments/payment.ts';
 import { saveChangedPayment } from '../../../payments/store.ts';
 import {
+  cardPaymentOf,
   cardPaymentReads,
-  newCardPayment,
   outstandingCents,
   readCardPayment,
   saveCardPayment,
-  type CardPayment,
   type CardPaymentReads,
   type KeyedCardMessage,
   type StoredCardPayment,
 } from './card-payment.ts';
+import { freeSpending } from './card-spending.ts';
+import { shareOf, type PurchaseDetails } from './purchase-facts.ts';
 
 export const EXPIRE_CARD_HOLDS = 'expire-card-holds';
 
-interface Reversal extends Pick<KeyedCardMessage, 'cardId' | 'paymentId'> {
+interface Reversal extends PurchaseDetails, Pick<KeyedCardMessage, 'cardId' | 'paymentId'> {
   reason: FailureReason;
   /** Without it, all that is left is given back. */
   part?: Pick<KeyedCardMessage, 'key' | 'amountCents'>;
@@ -33,16 +29,17 @@ interface Reversal extends Pick<KeyedCardMessage, 'cardId' | 'paymentId'> {
 
 /** Gives back what is reserved for a card payment. */
 export function releaseReservation(reversal: Reversal): PaymentOperation<CardPaymentReads> {
-  const { paymentId, part, reason } = reversal;
+  const { part, reason } = reversal;
 
   return {
     key: part?.key,
     reads: cardPaymentReads(reversal),
 
-    decide(account, { card, stored, counters }, context) {
+    decide(account, found, context) {
+      const { card, counters } = found;
       if (!card) return { refusal: 'not_found' };
 
-      const before = stored ?? newCardPayment(account, card, paymentId, context);
+      const before = cardPaymentOf(account, { ...found, card }, reversal, context);
       if (before.isClosed && !before.reservation) return {};
 
       const payment = part
@@ -62,7 +59,7 @@ export function releaseReservation(reversal: Reversal): PaymentOperation<CardPay
 /** Does nothing where an increment has put the expiry off since the sweep saw it. */
 export function expireReservation(
   paymentId: string,
-): PaymentOperation<Omit<CardPaymentReads, 'card'>> {
+): PaymentOperation<Pick<CardPaymentReads, 'stored' | 'counters'>> {
   return {
     reads: { stored: readCardPayment({ paymentId }), counters: readCounters },
 
@@ -109,7 +106,10 @@ function reduce(
     ...bookStep(account, 'release', hold, postings, valueDay),
     ...freeSpending(counters, payment, freedCents),
   ];
-  if (keptCents > 0) return saveChangedPayment(hold, { amountCents: -keptCents }, ...effects);
+  if (keptCents > 0) {
+    const purchase = shareOf(hold.purchase, keptCents, -hold.amountCents);
+    return saveChangedPayment(hold, { amountCents: -keptCents, purchase }, ...effects);
+  }
 
   const undone = {
     state: 'reversed',
@@ -118,18 +118,4 @@ function reduce(
     returnedToPotId: hold.potId,
   } as const;
   return saveChangedPayment(hold, undone, ...effects, endFollowUp(hold));
-}
-
-/** Saves the card payment. Freed money gives back room under the daily limit, as far as it took any today. */
-export function freeSpending(
-  counters: AccountCounters,
-  payment: CardPayment,
-  freedCents: number,
-): Effect[] {
-  const countedCents = Math.min(freedCents, payment.spentCents);
-
-  return [
-    saveSpending(spendingWithout(counters, countedCents, payment.spentDay)),
-    saveCardPayment({ ...payment, spentCents: payment.spentCents - countedCents }),
-  ];
 }

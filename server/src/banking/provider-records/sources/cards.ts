@@ -15,7 +15,7 @@ import {
 /** A message's key does not depend on the time. */
 const ANY_TIME = new Date(0);
 
-function cardPayments(kind: 'card_payment' | 'card_refund'): OurSide {
+function cardPayments(kind: 'card_payment' | 'card_refund' | 'card_refund_reversal'): OurSide {
   return {
     rows: () => sql`
       select id, account_id, abs(amount_cents) + owed_cents as cents, null as payee_iban, booked_at,
@@ -24,6 +24,16 @@ function cardPayments(kind: 'card_payment' | 'card_refund'): OurSide {
     match: sql`ours.id = ${paymentOfTheirKey}`,
   };
 }
+
+/** A voided one had nothing left to reserve. */
+const reservations: OurSide = {
+  rows: () => sql`
+    select key as id, account_id, null::bigint as cents, null as payee_iban,
+      null::timestamptz as booked_at, false as is_pending
+    from idempotency_keys
+    where origin = 'bank' and (refusal_code is null or refusal_code = 'idempotency_key_voided')`,
+  match: sql`(ours.account_id, ours.id) = (theirs.account_id, theirs.key)`,
+};
 
 const KINDS: Record<CardMessage['type'], MovementKind> = {
   settlement: {
@@ -40,19 +50,25 @@ const KINDS: Record<CardMessage['type'], MovementKind> = {
     ours: cardPayments('card_refund'),
     isExplained: hasCase('unknown_card'),
   },
+  refund_reversal: {
+    name: 'card_refund_reversal',
+    phrase: 'the reversal of a card refund',
+    turn: 'settlement',
+    ours: cardPayments('card_refund_reversal'),
+    isExplained: hasCase('unknown_card'),
+  },
+  advice: {
+    name: 'card_advice',
+    phrase: 'a card reservation that the network approved',
+    turn: 'reservation',
+    ours: reservations,
+    isOptional: true,
+  },
   authorisation: {
     name: 'card_authorisation',
     phrase: 'a card reservation',
     turn: 'reservation',
-    ours: {
-      // A voided one had nothing left to reserve.
-      rows: () => sql`
-        select key as id, account_id, null::bigint as cents, null as payee_iban,
-          null::timestamptz as booked_at, false as is_pending
-        from idempotency_keys
-        where origin = 'bank' and (refusal_code is null or refusal_code = 'idempotency_key_voided')`,
-      match: sql`(ours.account_id, ours.id) = (theirs.account_id, theirs.key)`,
-    },
+    ours: reservations,
     isOptional: true,
   },
   reversal: { name: 'card_reversal', phrase: 'a card reversal', turn: 'credit' },
@@ -77,7 +93,7 @@ export const cardsSource: Source = {
       key,
       book: (bank) =>
         message.type === 'authorisation'
-          ? reserveAgain(bank, message)
+          ? reserveAgain(bank, { ...message, allowsPartial: false })
           : recordCardMessage(bank, message),
     };
   },

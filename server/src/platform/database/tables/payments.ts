@@ -1,4 +1,13 @@
-import type { CardState, Day, DeclineReason, TopupStatus } from '@pots/contract';
+import type {
+  CardState,
+  CardUse,
+  Day,
+  DeclineReason,
+  ForeignAmount,
+  OnlinePurchase,
+  RuleScope,
+  TopupStatus,
+} from '@pots/contract';
 import type { Generated, GeneratedAlways } from 'kysely';
 import type { PersonalDetails } from './customers.ts';
 import type { DueWork } from './due-work.ts';
@@ -24,6 +33,8 @@ export interface PaymentTables {
     checkoutUrl: string;
     status: TopupStatus;
     transactionId: string | null;
+    /** Set where it is a visitor's checkout for this request, and no top-up of the customer's own. */
+    paymentRequestId: string | null;
     createdAt: Date;
   };
   cards: DueWork & {
@@ -35,7 +46,10 @@ export interface PaymentTables {
     temporaryUntil: Day | null;
     state: CardState;
     delivery: Pick<PersonalDetails, 'street' | 'postcode' | 'city' | 'country'> & { name: string };
+    switchedOff: Generated<CardUse[]>;
     last4: string | null;
+    /** The processor's own id for it. */
+    reference: string | null;
     wrongTries: Generated<number>;
     /** The idempotency key of its order. */
     orderKey: string | null;
@@ -46,6 +60,7 @@ export interface PaymentTables {
     accountId: string;
     paymentId: string;
     potId: string;
+    rule: RuleScope | null;
     holdId: string | null;
     authorisedCents: Generated<number>;
     reversedCents: Generated<number>;
@@ -53,6 +68,21 @@ export interface PaymentTables {
     spentDay: Day | null;
     spentCents: Generated<number>;
     isClosed: boolean;
+  };
+  partialApprovals: { accountId: string; key: string; approvedCents: number };
+  onlinePurchases: DueWork & {
+    id: string;
+    accountId: string;
+    cardId: string;
+    authenticationId: string;
+    merchantName: string | null;
+    amountCents: number;
+    foreignAmount: ForeignAmount | null;
+    potId: string;
+    rule: RuleScope | null;
+    state: OnlinePurchase['state'];
+    isUsed: Generated<boolean>;
+    expiresAt: Date;
   };
   providerMovements: {
     /** Names it among the movements of all providers, and is the reference of its case. */
@@ -82,6 +112,7 @@ export interface PaymentTables {
     accountId: string;
     potId: string;
     merchantName: string | null;
+    rule: RuleScope | null;
     amountCents: number;
     reason: DeclineReason;
     shortCents: number;

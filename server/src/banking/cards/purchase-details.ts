@@ -1,0 +1,36 @@
+import { limits, salvageText, type ForeignAmount, type Purchase } from '@pots/contract';
+import { data as currencies } from 'currency-codes';
+import type { CardDetails } from '../../providers/card-processor.ts';
+import type { PurchaseDetails } from './operations/purchase-facts.ts';
+
+const DECIMALS = new Map(currencies.map(({ code, digits }) => [code, digits]));
+/** Cash at a bank's counter, and from a machine. */
+const CASH_CODES = new Set(['6010', '6011']);
+/** Web shops often send their phone number or their site in place of a town. */
+const NO_TOWN = /^\P{L}*$|\.(?:com|net|org|nl|eu|io|co)\b|\//iu;
+
+/** What we can use of a message's details. */
+export function purchaseDetailsOf(details: CardDetails): PurchaseDetails {
+  const { mcc, country, channel } = details;
+  const town = salvageText(details.town ?? '', limits.nameLength);
+
+  const known = Object.entries({
+    mcc,
+    town: NO_TOWN.test(town) ? undefined : town,
+    country,
+    channel: mcc && CASH_CODES.has(mcc) ? 'cash_machine' : channel,
+    foreign: foreignAmountOf(details),
+  }).filter(([, value]) => value);
+
+  return {
+    merchantName: salvageText(details.merchantName ?? '', limits.nameLength) || null,
+    purchase: known.length > 0 ? (Object.fromEntries(known) as Purchase) : null,
+  };
+}
+
+function foreignAmountOf({ foreign }: CardDetails): ForeignAmount | undefined {
+  if (!foreign || foreign.currency === 'EUR') return undefined;
+
+  const decimals = DECIMALS.get(foreign.currency);
+  return decimals === undefined ? undefined : { ...foreign, decimals };
+}
