@@ -1,5 +1,6 @@
 import { z } from 'zod';
 import { cents, id, instant } from '../fields.ts';
+import { destinationSchema } from '../inbox/destination.ts';
 
 const shareSchema = z.object({
   id,
@@ -17,6 +18,8 @@ const repaymentSchema = z.object({
   /** It came when no share was left for it, so the customer is offered to pay it back. */
   isSurplus: z.boolean(),
   isPaidBack: z.boolean(),
+  /** The transfer that pays a surplus back, for as long as it has not been made. */
+  payBack: destinationSchema.nullable(),
   createdAt: instant,
 });
 

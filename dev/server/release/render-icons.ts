@@ -3,6 +3,10 @@ import sharp from 'sharp';
 
 const ASSETS = new URL('../../../app/assets/', import.meta.url);
 const BACK_OFFICE_ICON = new URL('../../../server/src/back-office/icon.svg', import.meta.url);
+const REQUEST_PAGE_ICON = new URL(
+  '../../../server/src/banking/request-links/page/icon.png',
+  import.meta.url,
+);
 const DRAWN_SIZE = 1024;
 
 interface Picture {
@@ -51,3 +55,7 @@ for (const [name, { pixels, shows, css, isOpaque }] of Object.entries(PICTURES))
 // The server is deployed without the app, so it keeps a copy.
 const note = '<!-- "npm run render-icons" copies this from app/assets/icon.svg. -->';
 await writeFile(BACK_OFFICE_ICON, drawing.replace(/<!--.*-->/u, note));
+
+// For a request's page and its preview in a chat, which takes no SVG.
+const preview = sharp(Buffer.from(drawing)).resize(400).removeAlpha().png({ palette: true });
+await writeFile(REQUEST_PAGE_ICON, await preview.toBuffer());

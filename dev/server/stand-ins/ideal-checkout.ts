@@ -7,12 +7,16 @@ import type {
   PaidPayment,
 } from '@pots/server/providers/ideal-provider.ts';
 import type { MovementsPage, MovementsRequest } from '@pots/server/providers/movements.ts';
+import { ibanOfPayer } from './account-holders.ts';
 import { Journal } from './journal.ts';
 import type { Outside, OutsideTables } from './outside.ts';
 
 export type CheckoutRecord = OutsideTables['idealPayments'];
+export type Payer = Pick<IdealPayment, 'payerName' | 'payerIban'>;
 
-/** Stands in for the provider that collects top-ups through iDEAL. */
+const PAYER_NAMES = ['S. Bakker', 'M. Jansen', 'F. El Amrani', 'T. Visser', 'L. Smit', 'J. Mulder'];
+
+/** Stands in for the provider that collects top-ups and requests' payments through iDEAL. */
 export class IdealCheckout implements IdealProvider {
   /** While slow, it reports every payment as still open. */
   mode: 'normal' | 'slow' | 'down' = 'normal';
@@ -20,6 +24,7 @@ export class IdealCheckout implements IdealProvider {
   readonly journal: Journal<PaidPayment>;
 
   readonly #outside: Outside;
+  #payments = 0;
 
   constructor(outside: Outside) {
     this.#outside = outside;
@@ -46,13 +51,15 @@ export class IdealCheckout implements IdealProvider {
   async getPayment(id: string): Promise<IdealPayment & { method: 'ideal' }> {
     this.#failWhenDown();
 
-    const { status, amount, metadata } = await this.find(id);
+    const { status, amount, metadata, payerName, payerIban } = await this.find(id);
 
     return {
       id,
       status: this.mode === 'slow' ? 'open' : status,
       amount,
       metadata,
+      payerName,
+      payerIban,
       method: 'ideal',
     };
   }
@@ -77,7 +84,7 @@ export class IdealCheckout implements IdealProvider {
       .updateTable('idealPayments')
       .set(change)
       .where('id', '=', id)
-      .returning(['id', 'status', 'amount', 'metadata'])
+      .returning(['id', 'status', 'amount', 'metadata', 'payerName', 'payerIban'])
       .executeTakeFirst();
 
     if (payment?.status === 'paid') await this.journal.note(payment);
@@ -89,9 +96,24 @@ export class IdealCheckout implements IdealProvider {
     await fetch(webhookUrl, { method: 'POST', body: new URLSearchParams({ id }) });
   }
 
-  async finish(id: string, status: IdealPayment['status']): Promise<void> {
-    await this.record(id, { status });
+  /** A paid payment gets a payer with an IBAN of their own. Null leaves a detail unknown. */
+  async finish(id: string, status: IdealPayment['status'], payer: Payer = {}): Promise<void> {
+    await this.record(id, { status, ...(status === 'paid' && this.#complete(payer)) });
     await this.sendWebhook(id);
+  }
+
+  /** Who pays next, unless someone else is named. */
+  get nextPayerName(): string {
+    return PAYER_NAMES[this.#payments % PAYER_NAMES.length] ?? '';
+  }
+
+  #complete({ payerName = this.nextPayerName, payerIban }: Payer): Payer {
+    this.#payments += 1;
+
+    return {
+      payerName,
+      payerIban: payerIban === undefined ? payerName && ibanOfPayer(payerName) : payerIban,
+    };
   }
 
   #failWhenDown(): void {

@@ -11,8 +11,12 @@ export interface IdealAmount {
 
 export interface IdealPayment {
   id: string;
-  status: 'open' | 'paid' | 'canceled' | 'expired' | 'failed';
+  /** `pending` and `authorized` have no outcome yet, like `open`. Only `paid` is credited. */
+  status: 'open' | 'pending' | 'authorized' | 'paid' | 'canceled' | 'expired' | 'failed';
   amount: IdealAmount;
+  /** Of the account that paid, once it is `paid`. A customer sees them if it pays their request. */
+  payerName?: string | null;
+  payerIban?: string | null;
   /** As `createPayment` got it. Without it, a top-up that a restore lost has no account. */
   metadata?: unknown;
 }
@@ -29,11 +33,16 @@ export const paidPaymentSchema = z.object({
     currency: z.string().regex(/^[A-Z]{3}$/u),
     value: z.string().regex(/^\d+(?:\.\d+)?$/u),
   }),
+  payerName: z.string().nullish(),
+  payerIban: z.string().nullish(),
   metadata: z.unknown().optional(),
 });
 export type PaidPayment = z.output<typeof paidPaymentSchema>;
 
-/** Collects top-ups from other Dutch banks. On any change it posts `id` to the webhook. */
+/**
+ * Collects top-ups, and payments of customers' requests, from other Dutch banks. On any change it
+ * posts `id` to the webhook.
+ */
 export interface IdealProvider extends MovementLister<PaidPayment> {
   /** A call that rejects is made again. A payment that it left behind is never shown to anyone. */
   createPayment(

@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
+import { parseIban } from '@pots/contract';
 import { metadataOf } from '@pots/server/banking/topups/lost-topups.ts';
 import { TOPUP_WEBHOOK_PATH } from '@pots/server/banking/topups/webhook.ts';
 import {
@@ -20,10 +21,11 @@ const METADATA = metadataOf({
   potId: randomUUID(),
   idempotencyKey: randomUUID(),
   amountCents: 12_50,
+  paymentRequestId: randomUUID(),
 });
 
 type Checkout = IdealPayment & { checkoutUrl: string };
-type Ending = Exclude<IdealPayment['status'], 'open'>;
+type Ending = Exclude<IdealPayment['status'], 'open' | 'pending' | 'authorized'>;
 
 export interface IdealDriver {
   /** Ends a checkout, as the customer or their other bank would. */
@@ -73,6 +75,16 @@ const checkoutContract: Contract<IdealBench> = {
     await finish(bench, paid, 'paid');
 
     await assertStatus(bench, other.id, 'open');
+  },
+
+  async 'a paid payment names its payer by text and a valid IBAN, or not at all'(bench) {
+    const checkout = await create(bench);
+    await finish(bench, checkout, 'paid');
+
+    const payment = await inTime((options) => bench.adapter.getPayment(checkout.id, options));
+    const { payerIban } = paidPaymentSchema.parse(payment);
+
+    assert.ok(!payerIban || parseIban(payerIban).ok, 'The payer’s IBAN is not valid');
   },
 
   'a paid payment is announced, and then reads so with its exact amount': endsAs('paid'),

@@ -8,6 +8,8 @@ import type { Database } from '../../platform/database/database.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
 import { blockCardOf } from '../cards/cards.ts';
 import { refuseWhileInterestRuns } from '../interest/runs.ts';
+import { closeRequestsOf } from '../payment-requests/expiry.ts';
+import { deletePotPhotos } from '../pots/photos.ts';
 import { closedEmail } from './emails.ts';
 import { readLooseEnds } from './loose-ends.ts';
 
@@ -52,5 +54,7 @@ async function close(
     .where('accountId', '=', accountId)
     .execute();
   await blockCardOf(bank, transaction, accountId);
+  await deletePotPhotos(transaction, accountId);
+  await closeRequestsOf(transaction, accountId, now);
   await queueMail(bank, transaction, authUid, closedEmail);
 }

@@ -58,6 +58,8 @@ export async function readLooseEnds(
     .selectFrom('topups')
     .select(({ fn }) => fn.countAll<number>().as('openTopups'))
     .where((where) => where.and({ accountId, status: 'open' }))
+    // A visitor's checkout does not count, or any stranger could hold up the closing.
+    .where('paymentRequestId', 'is', null)
     .where('createdAt', '>', before(clock.now(), CHECKOUT_MS))
     .executeTakeFirstOrThrow();
   const balanceCents = pots.reduce((total, pot) => total + pot.balanceCents, 0);

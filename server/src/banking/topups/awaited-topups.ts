@@ -13,6 +13,7 @@ export function awaitedTopups(now: Date): RawBuilder<AwaitedTopup[] | null> {
     from (
       select id, pot_id, amount_cents from topups
       where account_id = accounts.id and status in ('open', 'under_review')
+        and payment_request_id is null
         and (status = 'under_review' or created_at > ${before(now, DAY_MS)})
       order by id desc limit ${limits.pageRows}
     ) as awaited

@@ -1,4 +1,4 @@
-import { centsToDecimal, parseAmount } from '@pots/contract';
+import { centsToDecimal, limits, parseAmount, salvageText, type TopupStatus } from '@pots/contract';
 import { sql, type Selectable, type SqlBool, type Updateable } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
 import type { Worker } from '../../bank/feature.ts';
@@ -6,6 +6,7 @@ import { bankKeyOf } from '../../ledger/idempotency.ts';
 import { bookPayment } from '../../payments/booking.ts';
 import { openCase } from '../../payments/cases.ts';
 import { creditOnce } from '../../payments/credit.ts';
+import type { PaymentOperation } from '../../payments/payment.ts';
 import { before, DAY_MS } from '../../platform/clock.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import { euros } from '../../platform/euros.ts';
@@ -13,6 +14,8 @@ import { forEachDueRow } from '../../platform/jobs/due-work.ts';
 import { callProvider, callProviderInRequest } from '../../providers/call-provider.ts';
 import type { IdealAmount, IdealPayment } from '../../providers/ideal-provider.ts';
 import { canListMovements } from '../../providers/movements.ts';
+import { creditRequest } from '../payment-requests/operations/credit-request.ts';
+import { salvageIban } from '../transfers/incoming.ts';
 
 export const RECHECK_TOPUPS = 'recheck-topups';
 
@@ -29,9 +32,19 @@ const SETTLED_STATUSES = ['paid', 'under_review'] as const;
 export const isWithOperators = sql<boolean>`exists (
   select from cases where kind = 'unplaced_topup' and reference = topups.id::text)`;
 
+/** A customer's own top-up, or a visitor's payment of one of their requests. */
 export type TopupRow = Selectable<Tables['topups']>;
 type Progress = Updateable<Tables['topups']>;
 type WayToCall = typeof callProviderInRequest;
+
+/** Stands for the provider in visitors' calls, so that they cannot use up the customers' budget. */
+const VISITORS_BUDGET = {};
+
+/** How to call the provider about a checkout while someone waits for the answer. */
+export function callWhileWaiting(checkout: { paymentRequestId?: string | null }): WayToCall {
+  return (provider, call) =>
+    callProviderInRequest(checkout.paymentRequestId ? VISITORS_BUDGET : provider, call);
+}
 
 /** Runs without the app or a webhook, so neither is needed for the money to arrive. */
 export function recheckDueTopups(worker: Worker): Promise<void> {
@@ -42,7 +55,7 @@ export function recheckDueTopups(worker: Worker): Promise<void> {
       if (!topup.failingSince || topup.failingSince > longAgo) throw error;
     });
 
-    const isDead = !payment || (payment.status === 'open' && topup.createdAt <= longAgo);
+    const isDead = !payment || (statusOf(payment) === 'open' && topup.createdAt <= longAgo);
     await (isDead ? giveUp(worker, topup) : recordPayment(worker, topup, payment));
   });
 }
@@ -50,7 +63,7 @@ export function recheckDueTopups(worker: Worker): Promise<void> {
 /** Where the provider does not answer, returns the top-up as it was. The sweep asks again. */
 export async function tryCheckTopup(bank: Bank, topup: TopupRow): Promise<TopupRow> {
   try {
-    const payment = await askProvider(bank, topup.paymentId, callProviderInRequest);
+    const payment = await askProvider(bank, topup.paymentId, callWhileWaiting(topup));
     return await recordPayment(bank, topup, payment);
   } catch (err) {
     bank.log.warn({ err, id: topup.id }, 'could not check a top-up');
@@ -85,9 +98,10 @@ export function findTopup(
 export async function recordPayment(
   bank: Bank,
   topup: TopupRow,
-  { status, amount }: IdealPayment,
+  payment: IdealPayment,
 ): Promise<TopupRow> {
-  if (status === 'paid') return saveProgress(bank, topup, await bookPaid(bank, topup, amount));
+  const status = statusOf(payment);
+  if (status === 'paid') return saveProgress(bank, topup, await bookPaid(bank, topup, payment));
 
   const isLongOver =
     status !== 'open' && topup.createdAt < before(bank.clock.now(), SECOND_THOUGHTS_MS);
@@ -99,6 +113,10 @@ export function centsOf({ currency, value }: IdealAmount): number | undefined {
   const amount = parseAmount(value);
 
   return currency === 'EUR' && amount.ok ? amount.value : undefined;
+}
+
+function statusOf({ status }: IdealPayment): TopupStatus {
+  return status === 'pending' || status === 'authorized' ? 'open' : status;
 }
 
 async function saveProgress(
@@ -139,31 +157,42 @@ async function giveUp(bank: Bank, topup: TopupRow): Promise<void> {
   await saveProgress(bank, topup, { status: status === 'open' ? 'expired' : status, dueAt: null });
 }
 
-async function bookPaid(bank: Bank, topup: TopupRow, amount: IdealAmount): Promise<Progress> {
+async function bookPaid(bank: Bank, topup: TopupRow, payment: IdealPayment): Promise<Progress> {
+  const { amount } = payment;
   const asked = `EUR ${centsToDecimal(topup.amountCents)}`;
   const paid = `${amount.currency} ${amount.value}`;
   if (paid !== asked) {
     return leaveToOperators(bank, topup, amount, `We asked ${asked}; ${paid} was paid.`);
   }
 
-  const { id, accountId, potId, amountCents } = topup;
-  const credit = creditOnce(bankKeyOf('topup', id), 'ideal_topup', {
-    from: 'ideal',
-    amountCents,
-    potId,
-  });
-  const { transaction } = await bookPayment(bank, accountId, credit);
+  const { transaction } = await bookPayment(bank, topup.accountId, creditOf(topup, payment));
 
   return { status: 'paid', transactionId: transaction.id, potId: transaction.potId, dueAt: null };
 }
 
+function creditOf(topup: TopupRow, { payerName, payerIban }: IdealPayment): PaymentOperation {
+  const { id, potId, amountCents, paymentRequestId: requestId } = topup;
+  const key = bankKeyOf('topup', id);
+  if (!requestId) return creditOnce(key, 'ideal_topup', { from: 'ideal', amountCents, potId });
+
+  const payer = {
+    payerName: salvageText(payerName ?? '', limits.nameLength) || null,
+    payerIban: salvageIban(payerIban ?? '') || null,
+  };
+  return creditRequest({ requestId, amountCents, potId, ...payer }, { key, from: 'ideal' });
+}
+
 async function leaveToOperators(
   bank: Bank,
-  { id, accountId }: TopupRow,
+  { id, accountId, paymentRequestId }: TopupRow,
   paid: IdealAmount,
-  detail: string,
+  difference: string,
 ): Promise<Progress> {
   const amountCents = centsOf(paid);
+  const detail = paymentRequestId
+    ? `${difference} Someone else paid it, on the page of this customer’s request.`
+    : difference;
+
   await openCase(bank, {
     kind: 'unplaced_topup',
     reference: id,

@@ -11,12 +11,14 @@ const intentSchema = z.object({
   potId: z.uuid(),
   idempotencyKey: z.guid(),
   amountCents: z.coerce.number().int().positive(),
+  /** Set where a visitor pays this request of the customer's. */
+  paymentRequestId: z.uuid().optional(),
 });
 
-/** What a customer asked for. The provider keeps a copy, from which a lost top-up is made again. */
+/** What a checkout is for. The provider keeps a copy, from which a lost one is made again. */
 export type TopupIntent = z.output<typeof intentSchema>;
 
-export function metadataOf(intent: TopupIntent): Record<keyof TopupIntent, string> {
+export function metadataOf(intent: TopupIntent): Record<string, string> {
   return { ...intent, amountCents: String(intent.amountCents) };
 }
 

@@ -39,6 +39,19 @@ test.for(['canceled', 'expired', 'failed'] as const)(
   },
 );
 
+test('a top-up that is pending or authorized is still open, and creates nothing', async ({
+  bank,
+  anna,
+}) => {
+  const { id: topupId, paymentId } = await anna.startTopup({ amountCents: 100_00 });
+
+  for (const status of ['pending', 'authorized'] as const) {
+    await bank.checkout.finish(paymentId, status);
+    expect(await anna.api.getTopup({ topupId })).toMatchObject({ status: 'open' });
+  }
+  expect(await anna.transactions()).toEqual([]);
+});
+
 test('two webhooks and the app’s poll at once make one credit', async ({ bank, anna }) => {
   const { id: topupId, paymentId } = await anna.startTopup({ amountCents: 100_00 });
   await bank.checkout.record(paymentId, { status: 'paid' });

@@ -1,6 +1,4 @@
-import { randomUUIDv7 as newId } from 'node:crypto';
 import {
-  centsToDecimal,
   limits,
   Refusal,
   type AccountState,
@@ -14,15 +12,11 @@ import type { Handler } from '../../bank/handler.ts';
 import { withAccountLock } from '../../ledger/account-lock.ts';
 import { claimKey, findKeyResult } from '../../ledger/change-once.ts';
 import { keyOfRequest, refusalOfRepeat } from '../../ledger/idempotency.ts';
-import { after, MINUTE_MS } from '../../platform/clock.ts';
-import { callProviderInRequest } from '../../providers/call-provider.ts';
 import { livePots, tryFindPot } from '../accounts/live-pots.ts';
 import { tryCheckTopup, type TopupRow } from './check-topup.ts';
-import { metadataOf, type TopupIntent } from './lost-topups.ts';
-import { TOPUP_WEBHOOK_PATH } from './webhook.ts';
+import { createCheckout, saveCheckout } from './checkouts.ts';
 
 type TopupRequest = CheckedInput<'createTopup'>;
-type Checkout = TopupIntent & Pick<TopupRow, 'paymentId' | 'checkoutUrl'>;
 
 export const createTopup: Handler<'createTopup'> = async (bank, request, { accountId }) => {
   // Before the key is used up, so that a 503 leaves it free.
@@ -39,7 +33,7 @@ export const createTopup: Handler<'createTopup'> = async (bank, request, { accou
   if (earlier) return toTopup(bank, earlier);
 
   const started = checkout ?? (await createCheckout(bank, { ...request, accountId, potId }));
-  return toTopup(bank, await startTopup(bank, started));
+  return toTopup(bank, await saveCheckout(bank, started));
 };
 
 export const getTopup: Handler<'getTopup'> = async (bank, { topupId }, { accountId }) => {
@@ -47,6 +41,7 @@ export const getTopup: Handler<'getTopup'> = async (bank, { topupId }, { account
     .selectFrom('topups')
     .selectAll()
     .where((where) => where.and({ id: topupId, accountId }))
+    .where('paymentRequestId', 'is', null)
     .executeTakeFirstOrThrow(() => new Refusal('not_found'));
 
   return toTopup(bank, topup.status === 'open' ? await tryCheckTopup(bank, topup) : topup);
@@ -104,48 +99,6 @@ function judge(
   if (amountCents > limits.topupCents) return 'topup_limit_exceeded';
 
   return null;
-}
-
-/** A payment that we fail to record does no harm: nobody ever learns its checkout address. */
-function startTopup(bank: Bank, checkout: Checkout): Promise<TopupRow> {
-  const { accountId } = checkout;
-  const createdAt = bank.clock.now();
-  const dueAt = after(createdAt, MINUTE_MS);
-
-  // Of copies that arrive together, each gets the row of the first.
-  return bank.db
-    .insertInto('topups')
-    .values({ ...checkout, status: 'open', createdAt, dueAt })
-    .onConflict((conflict) =>
-      conflict.columns(['accountId', 'idempotencyKey']).doUpdateSet({ accountId }),
-    )
-    .returningAll()
-    .executeTakeFirstOrThrow();
-}
-
-async function createCheckout(
-  { providers: { ideal }, settings, log }: Bank,
-  wish: Omit<TopupIntent, 'id'>,
-): Promise<Checkout> {
-  if (!ideal) throw new Refusal('topup_unavailable');
-
-  const intent = { ...wish, id: newId() };
-
-  try {
-    const { id: paymentId, checkoutUrl } = await callProviderInRequest(ideal, (options) =>
-      ideal.createPayment(
-        { currency: 'EUR', value: centsToDecimal(intent.amountCents) },
-        settings.appReturnUrl,
-        settings.publicUrl + TOPUP_WEBHOOK_PATH,
-        { ...options, metadata: metadataOf(intent) },
-      ),
-    );
-
-    return { ...intent, paymentId, checkoutUrl };
-  } catch (err) {
-    log.warn({ err }, 'the iDEAL provider created no payment');
-    throw new Refusal('topup_unavailable');
-  }
 }
 
 function toTopup({ settings }: Bank, topup: TopupRow): Topup {

@@ -13,11 +13,15 @@ export async function clearingCallback(
   acceptOnlySignedJson(http, bank.settings.acceptedSecrets.clearing, bank.clock);
 
   http.post(CLEARING_CALLBACK_PATH, async ({ body }) => {
-    const callback = checked(clearingCallbackSchema, body);
-
-    if (callback.state === 'incoming') await receiveTransfer(bank, callback);
-    else await recordOutcome(bank, callback);
+    await receiveClearingMessage(bank, body);
 
     return {};
   });
+}
+
+export async function receiveClearingMessage(bank: Bank, body: unknown): Promise<void> {
+  const callback = checked(clearingCallbackSchema, body);
+
+  if (callback.state === 'incoming') await receiveTransfer(bank, callback);
+  else await recordOutcome(bank, callback);
 }

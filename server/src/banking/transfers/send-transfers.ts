@@ -1,4 +1,4 @@
-import { Refusal } from '@pots/contract';
+import { Refusal, type FailureReason } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
 import type { Worker } from '../../bank/feature.ts';
 import { bankKeyOf } from '../../ledger/idempotency.ts';
@@ -7,7 +7,10 @@ import { forEachDuePayment, type DuePayment } from '../../payments/due-payments.
 import { failPayment, settlePayment } from '../../payments/life-cycle.ts';
 import { callProvider } from '../../providers/call-provider.ts';
 import type { Clearing, OutgoingTransfer } from '../../providers/clearing.ts';
+import { creditRequest } from '../payment-requests/operations/credit-request.ts';
+import { findRequestOfTransfer } from '../payment-requests/request-transfers.ts';
 import { creditPayee } from './credit-payee.ts';
+import type { Source } from './operations/credit-transfer.ts';
 import { isOurIban } from './our-ibans.ts';
 import { failureReasonOf } from './reason-codes.ts';
 
@@ -45,13 +48,32 @@ export function deliverDueTransfers(worker: Worker): Promise<void> {
       key: bankKeyOf('transfer', paymentId),
       from: 'between_customers',
     } as const;
-    const returnCode = await creditPayee(worker, asTransfer(payment), source);
+    const failure = await deliver(worker, payment, source);
 
-    const conclusion = returnCode
-      ? failPayment(paymentId, failureReasonOf(returnCode))
+    const conclusion = failure
+      ? failPayment(paymentId, failure)
       : settlePayment(paymentId, source.from);
     await bookConclusion(worker, accountId, conclusion);
   });
+}
+
+/** Credits the payee, or returns why not. Whoever pays a request learns nothing of that account. */
+async function deliver(
+  bank: Bank,
+  payment: DuePayment,
+  source: Source,
+): Promise<FailureReason | undefined> {
+  const request = await findRequestOfTransfer(bank.db, payment.id);
+  if (!request) {
+    const returnCode = await creditPayee(bank, asTransfer(payment), source);
+    return returnCode && failureReasonOf(returnCode);
+  }
+
+  const { amountCents, payerName, payerIban } = payment;
+  const money = { requestId: request.requestId, amountCents, payerName, payerIban };
+  const { refusal } = await bank.ledger.submit(request.accountId, creditRequest(money, source));
+
+  return refusal && 'unspecified';
 }
 
 /** A payee needs the reference, so it goes as the description where clearing cannot carry it. */

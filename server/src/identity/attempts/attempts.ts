@@ -1,4 +1,4 @@
-import type { RefusalCode } from '@pots/contract';
+import { limits, type RefusalCode } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
 import { DAY_MS, HOUR_MS } from '../../platform/clock.ts';
 import type { Visitor } from '../../platform/http/visitor.ts';
@@ -8,11 +8,15 @@ function hourly(times: number, refusal: RefusalCode = 'too_many_attempts'): Allo
   return { times, perMs: HOUR_MS, refusal };
 }
 
+function daily(times: number, refusal: RefusalCode = 'too_many_attempts'): Allowance {
+  return { times, perMs: DAY_MS, refusal };
+}
+
 /** What a stranger can use up is never what a signed-in phone or a known device needs. */
 const ALLOWANCES = {
   // Without these two, five tries a code would stop nobody who can ask for new codes.
   codesToAddress: hourly(10, 'too_many_codes'),
-  recoveries: { times: 10, perMs: DAY_MS, refusal: 'too_many_recoveries' },
+  recoveries: daily(10, 'too_many_recoveries'),
   codesFromNetwork: hourly(60),
   codesFromKnownDevice: hourly(60),
   codesFromLogin: hourly(10),
@@ -27,6 +31,10 @@ const ALLOWANCES = {
   uploads: hourly(20),
   nameChecks: hourly(30),
   crashesFromNetwork: hourly(30),
+
+  checkoutsForRequestFromNetwork: daily(limits.checkoutsPerRequestFromNetwork),
+  checkoutsFromNetwork: hourly(limits.checkoutsFromNetwork),
+  checkoutsForRequest: daily(limits.checkoutsPerRequest),
 } satisfies Record<string, Allowance>;
 
 /** Whom an attempt counts against, for each allowance. A network that is unknown is null. */

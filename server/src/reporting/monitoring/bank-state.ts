@@ -8,6 +8,7 @@ import {
 } from '../../banking/direct-debits/operations/collection.ts';
 import { CHECK_FORECASTS } from '../../banking/forecast/ask-for-check.ts';
 import { CONFIRM_IDEAL_PAYMENTS } from '../../banking/ideal/operations/hold-payment.ts';
+import { EXPIRE_REQUESTS } from '../../banking/payment-requests/expiry.ts';
 import { RUN_SCHEDULES } from '../../banking/schedules/operations/schedule.ts';
 import { RECHECK_TOPUPS } from '../../banking/topups/check-topup.ts';
 import { RETURN_TRANSFERS } from '../../banking/transfers/returns.ts';
@@ -28,6 +29,7 @@ const QUEUES = {
   [EXPIRE_CARD_HOLDS]: paymentsOf(EXPIRE_CARD_HOLDS),
   [RETURN_TRANSFERS]: 'incoming_transfers',
   [RECHECK_TOPUPS]: 'topups',
+  [EXPIRE_REQUESTS]: 'payment_requests',
   [INFORM_CARD_PROCESSOR]: 'cards',
   [RUN_SCHEDULES]: 'schedules',
   [PAY_COLLECTIONS]: 'collections',

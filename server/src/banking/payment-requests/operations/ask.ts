@@ -1,0 +1,156 @@
+import { limits, type CheckedInput, type TransactionKind } from '@pots/contract';
+import { potOf, potOrMain, type Account } from '../../../ledger/account.ts';
+import { keyOfRequest, type IdempotencyKey } from '../../../ledger/idempotency.ts';
+import {
+  defineRead,
+  type Decision,
+  type DecisionContext,
+  type Operation,
+} from '../../../ledger/operation.ts';
+import type { Payment } from '../../../payments/payment.ts';
+import { unrefundedCents } from '../../../payments/refunds.ts';
+import { after, DAY_MS } from '../../../platform/clock.ts';
+import { allRows } from '../../../platform/database/bulk-read.ts';
+import { readByTransaction, readPartsAndRefunds } from '../../saving/operations/paying-pot.ts';
+import {
+  centsIn,
+  coveredShares,
+  requestsWhere,
+  saveNewRequest,
+  stateOf,
+  type StoredRequest,
+} from './request.ts';
+
+const SPENDING: TransactionKind[] = [
+  'transfer_out',
+  'direct_debit',
+  'ideal_payment',
+  'card_payment',
+];
+
+/** What a pure `decide` cannot make or know itself. */
+export interface Asking {
+  token: string;
+  now: string;
+}
+
+/** The new request is found again by its key. */
+export type AskOperation<Found = object> = Operation<never, Found> & { key: IdempotencyKey };
+
+interface Wish extends Pick<
+  StoredRequest,
+  'idempotencyKey' | 'token' | 'potId' | 'paymentId' | 'description'
+> {
+  sharesCents: number[];
+}
+
+const countOpenRequests = defineRead<{ now: string }, number>(
+  { now: 'timestamptz' },
+  `select to_json(count(*)) from payment_requests
+   where account_id = wanted."accountId" and expires_at > wanted.now
+     and not is_paid and closed_at is null`,
+);
+
+const readSplits = defineRead<{ id: string }, StoredRequest[]>(
+  { id: 'uuid' },
+  allRows(requestsWhere('payment_id = wanted.id')),
+);
+
+export function askForMoney(
+  input: CheckedInput<'requestMoney'>,
+  { token, now }: Asking,
+): AskOperation<{ openCount: number }> {
+  const { potId, amountCents, description, idempotencyKey } = input;
+  const sharesCents = amountCents ? [amountCents] : [];
+  const wish = { idempotencyKey, token, potId, paymentId: null, description, sharesCents };
+
+  return {
+    key: keyOfRequest('requestMoney', input),
+    reads: { openCount: countOpenRequests({ now }) },
+
+    decide: (account, { openCount }, context) =>
+      potOf(account, potId) ? ask(account, wish, openCount, context) : { refusal: 'not_found' },
+  };
+}
+
+interface SplitReads {
+  payment: Payment | null;
+  related: Payment[];
+  earlier: StoredRequest[];
+  openCount: number;
+}
+
+/** After a split that was closed or has expired, what did not come back can be split again. */
+export function askForShares(
+  input: CheckedInput<'splitPayment'>,
+  { token, now }: Asking,
+): AskOperation<SplitReads> {
+  const { transactionId: id, sharesCents, description, idempotencyKey } = input;
+
+  return {
+    key: keyOfRequest('splitPayment', input),
+    reads: {
+      payment: readByTransaction({ id }),
+      related: readPartsAndRefunds({ id }),
+      earlier: readSplits({ id }),
+      openCount: countOpenRequests({ now }),
+    },
+
+    decide(account, { payment, related, earlier, openCount }, context) {
+      if (!payment) return { refusal: 'not_found' };
+
+      const spentCents = spentOn(payment, related);
+      if (spentCents <= 0) return { refusal: 'not_spending' };
+
+      const states = earlier.map((split) => stateOf(split, context.now));
+      if (states.includes('open') || states.includes('paid')) return { refusal: 'already_split' };
+
+      const askedCents = sharesCents.reduce((total, cents) => total + cents);
+      const backCents = centsIn(earlier.flatMap(coveredShares));
+      if (askedCents + backCents > spentCents) return { refusal: 'shares_too_high' };
+
+      const potId = potOrMain(account, payment.payingPotId ?? payment.potId).id;
+      const wish = { idempotencyKey, token, potId, paymentId: id, description, sharesCents };
+      return ask(account, wish, openCount, context);
+    },
+  };
+}
+
+/** What it cost, less its refunds. */
+function spentOn(payment: Payment, related: Payment[]): number {
+  const { kind, state, owedCents } = payment;
+  const isSpent = SPENDING.includes(kind) && (state === 'pending' || state === 'booked');
+
+  return isSpent ? unrefundedCents(payment, related) + owedCents : 0;
+}
+
+function ask(
+  account: Account,
+  { sharesCents, ...wish }: Wish,
+  openCount: number,
+  { now, newId }: DecisionContext,
+): Decision<never> {
+  if (account.state === 'blocked') return { refusal: 'account_blocked' };
+  if (account.state === 'closed') return { refusal: 'account_closed' };
+  if (sharesCents.some((cents) => cents > limits.requestShareCents)) {
+    return { refusal: 'request_too_high' };
+  }
+  if (openCount >= limits.openRequests) return { refusal: 'too_many_requests' };
+
+  const expiresAt = after(new Date(now), limits.requestDays * DAY_MS).toISOString();
+  const request: StoredRequest = {
+    ...wish,
+    id: newId(),
+    accountId: account.id,
+    shares: sharesCents.map((amountCents) => ({ id: newId(), amountCents, state: 'open' })),
+    paidCents: 0,
+    paidCount: 0,
+    isPaid: false,
+    createdAt: now,
+    expiresAt,
+    closedAt: null,
+    dueAt: expiresAt,
+  };
+
+  return { effects: [saveNewRequest(request)] };
+}
