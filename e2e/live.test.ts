@@ -104,9 +104,9 @@ base('a server from before live updates is polled', async ({ page, app, bank, an
   await page.route(/\/(overview\/change|messages|schedules|forecast)\b/u, (route) =>
     route.fulfill({ status: 404 }),
   );
-  await page.route(/\/(overview|transactions)$/u, async (route) => {
+  await page.route(/\/overview$/u, async (route) => {
     const response = await route.fetch();
-    const added = { version: undefined, inbox: undefined, launched: undefined, returns: undefined };
+    const added = { version: undefined, inbox: undefined, launched: undefined };
     await route.fulfill({ response, json: { ...(await response.json()), ...added } });
   });
   await app.enterAs(anna);

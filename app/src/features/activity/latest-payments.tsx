@@ -6,7 +6,6 @@ import type { ActivityRow, ListedTransaction } from '../../api/transaction-filte
 import { useTransactions } from '../../api/transactions.ts';
 import { useArrivals } from '../../ui/arrivals.ts';
 import { Card, Heading } from '../../ui/card.tsx';
-import { useIsFirstFrame } from '../../ui/first-frame.ts';
 import { SlideIn } from '../../ui/slide-in.tsx';
 import { Stack } from '../../ui/stack.tsx';
 import { Tappable } from '../../ui/tappable.tsx';
@@ -15,12 +14,8 @@ import { TransactionRow } from './transaction-row.tsx';
 
 const ROWS = 3;
 
-/** The newest money in and out. It waits a frame, so that it does not hold Home up. */
+/** The newest money in and out, from the list that is loaded anyway. Nothing while there is none. */
 export function LatestPayments(): ReactNode {
-  return !useIsFirstFrame() && <Latest />;
-}
-
-function Latest(): ReactNode {
   const { t } = useTranslation('activity', { keyPrefix: 'latest' });
   const navigation = useNavigation();
   const latest = useNamePots()(useTransactions({}).data?.filter(isPayment).slice(0, ROWS));

@@ -24,7 +24,7 @@ export const en = {
     reserved: 'Reserved {{amount}}',
     sent: 'Sent {{amount}}',
     booked: 'Booked {{amount}}',
-    lowered: 'Lowered by {{amount}}',
+    lowered: 'Lowered to {{amount}}',
     released: 'Released {{amount}}',
     failed: 'Failed',
     returned: 'Returned {{amount}}',
@@ -39,6 +39,7 @@ export const en = {
     inAll: '{{amount}} in all',
     title: '{{name}} in {{year}}',
   },
+  repays: 'A share of',
   offline: 'The rest of its story will show when you are online.',
 } as const;
 
@@ -66,7 +67,7 @@ export const nl: Translation<typeof en> = {
     reserved: '{{amount}} gereserveerd',
     sent: '{{amount}} verstuurd',
     booked: '{{amount}} geboekt',
-    lowered: 'Verlaagd met {{amount}}',
+    lowered: 'Verlaagd naar {{amount}}',
     released: '{{amount}} vrijgegeven',
     failed: 'Mislukt',
     returned: '{{amount}} teruggeboekt',
@@ -81,5 +82,6 @@ export const nl: Translation<typeof en> = {
     inAll: '{{amount}} in totaal',
     title: '{{name}} in {{year}}',
   },
+  repays: 'Een deel van',
   offline: 'De rest zie je zodra je online bent.',
 };

@@ -29,8 +29,9 @@ import {
 import { LinkedTransaction } from '../saving/linked-transaction.tsx';
 import { ScheduleActions } from '../schedules/schedule-actions.tsx';
 import { NoteRow, NoteSheet } from './note.tsx';
-import { PotRow } from './pot-row.tsx';
 import { PaymentStory } from './payment-story.tsx';
+import { PotRow } from './pot-row.tsx';
+import { RepaidPayment } from './repaid-payment.tsx';
 import { TransactionActions } from './transaction-actions.tsx';
 import { TransactionFacts } from './transaction-facts.tsx';
 import { useMoment } from './use-moment.ts';
@@ -54,7 +55,7 @@ function Details({ transaction }: { transaction: Transaction }): ReactNode {
   const story = useStory(transaction.id);
   const [isNoting, setIsNoting] = useState(false);
   const openNote = (): void => setIsNoting(true);
-  const { id, kind, type, note, interestMonth: month } = transaction;
+  const { id, kind, type, note, linkedId, interestMonth: month } = transaction;
 
   return (
     <>
@@ -71,7 +72,11 @@ function Details({ transaction }: { transaction: Transaction }): ReactNode {
       )}
       <SplitProgress transaction={transaction} />
       {kind === 'card_payment' && <Refunds payment={transaction} />}
-      <LinkedTransaction transaction={transaction} />
+      {linkedId && isPaidBack(transaction) ? (
+        <RepaidPayment paymentId={linkedId} />
+      ) : (
+        <LinkedTransaction transaction={transaction} />
+      )}
       <PaymentStory transaction={transaction} query={story} />
       <TransactionFacts transaction={transaction} hasSteps={story.data !== undefined} />
       <DirectDebitDetails transaction={transaction} />

@@ -11,8 +11,8 @@ export function LinkedTransaction({ transaction }: { transaction: Transaction })
   const { t } = useTranslation('saving', { keyPrefix: 'linked' });
   const navigation = useNavigation();
 
-  const { linkedId, cause, amountCents, description, potName, otherPotName } = transaction;
-  if (!linkedId || (!cause && amountCents > 0)) return null;
+  const { linkedId, cause, description, potName, otherPotName } = transaction;
+  if (!linkedId) return null;
 
   const other = cause
     ? {
