@@ -6,7 +6,10 @@ import type { Questions } from './bank-process.mts';
 /** A test bank with one customer, in a process of its own: inside Jest, Node passes for a phone. */
 export async function startRemoteBank() {
   const child = fork(join(__dirname, 'bank-process.mts'));
-  await once(child, 'message');
+  await new Promise((resolve, reject) => {
+    child.once('message', resolve);
+    child.once('exit', () => reject(new Error('The test bank did not start')));
+  });
 
   return {
     async ask<Name extends keyof Questions>(
