@@ -1,4 +1,4 @@
-import { addDays, addMonths, type Day } from '@pots/contract';
+import { addDays, addMonths, daysBetween, type Day } from '@pots/contract';
 import { landlord } from '@pots/dev-server/harness/samples.ts';
 import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import type { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
@@ -113,6 +113,44 @@ inEachLook(({ language, texts, main, see }) => {
     await app.row(landlord.payeeName).click();
     await expect(app.button(schedules.control.skip)).toBeVisible();
   });
+});
+
+test('a pot that is spent from says what it allows a day, and Main when the salary comes', async ({
+  app,
+  bank,
+  anna,
+}) => {
+  const first = `${addMonths((await anna.overview()).today, 1).slice(0, 8)}01` as Day;
+  const on = (date: number, months = 2) => addDays(addMonths(first, months), date - 1);
+  const { Groceries } = await bank.fillPots(anna, { Groceries: 184_20, Holiday: 0 });
+  await anna.activeCard({ potId: Groceries });
+
+  for (const months of [0, 1]) {
+    await goTo(bank, on(24, months));
+    await bank.payIn(anna, { amountCents: 2650_00, name: 'Studio Noord' });
+  }
+  for (const date of [9, 11, 12, 14, 15]) {
+    await goTo(bank, on(date));
+    await bank.authoriseCard(anna, {
+      amountCents: 20_00,
+      merchantName: `Shop ${'x'.repeat(date)}`,
+    });
+  }
+  await app.enterAs(anna);
+
+  // A weekend can move the day on which the salary is expected.
+  const { nextIncomeOn } = await anna.forecast(Groceries);
+  const days = daysBetween(on(15), nextIncomeOn!);
+  const perDay = new RegExp(
+    `€${Math.floor(84.2 / days)} a day until the ${15 + days}(st|nd|rd|th)`,
+    'u',
+  );
+  await expect(app.pot('Groceries')).toContainText(perDay);
+  await expect(app.pot('Main')).toContainText(`Salary in ${days} days`);
+  await expect(app.pot('Holiday')).toHaveText('Holiday€0.00');
+
+  await app.pot('Groceries').click();
+  await expect(app.text(perDay)).toBeVisible();
 });
 
 test('with nothing coming and nothing launched, nothing of it shows', async ({

@@ -45,6 +45,6 @@ test('a payment and its refund name the pot in Dutch too', async ({ app, bank, a
   await app.openTab('Activiteit');
   await app.row('30,00').click();
 
-  await expect(app.text(/^Hoofdpot$/u)).toBeVisible();
+  await expect(app.text('Betaald uit Hoofdpot')).toBeVisible();
   await expect(app.row('12,00')).toContainText('Naar Hoofdpot');
 });

@@ -2,13 +2,10 @@ import { addMonths, monthOf, type Pot } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
 import { useIsOffline, useToday } from '../../api/account.ts';
 import { useIsLaunched } from '../../api/launches.ts';
 import { IconButton } from '../../ui/button.tsx';
-import { Inline } from '../../ui/stack.tsx';
-import { Text } from '../../ui/text.tsx';
-import { size } from '../../ui/theme.ts';
+import { Heading } from '../../ui/card.tsx';
 import { monthlyFrom } from '../schedules/timing.ts';
 import { comingToOrFrom, forecastOfPot, useForecast } from './api.ts';
 import { ForecastCard } from './forecast-card.tsx';
@@ -32,12 +29,7 @@ export function PotOutlook({ pot }: { pot: Pot }): ReactNode {
       {!(onlyGrows && pot.targetDate) && (
         <ForecastCard pot={pot} forecast={forecast} ahead={ahead} onlyGrows={onlyGrows} />
       )}
-      <Inline style={styles.title}>
-        <Text role="heading" variant="heading">
-          {t('title')}
-        </Text>
-        {canSchedule && <ScheduleButton potId={pot.id} />}
-      </Inline>
+      <Heading title={t('title')} action={canSchedule && <ScheduleButton potId={pot.id} />} />
       <UpcomingList upcoming={upcoming} seenFrom={pot.id} shortLength={4} />
     </>
   );
@@ -59,12 +51,3 @@ function ScheduleButton({ potId }: { potId: string }): ReactNode {
     />
   );
 }
-
-const styles = StyleSheet.create({
-  title: {
-    justifyContent: 'space-between',
-    minHeight: size.touch,
-    marginVertical: -4,
-    marginRight: -4,
-  },
-});

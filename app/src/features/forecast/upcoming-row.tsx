@@ -4,9 +4,10 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAccount, usePotOrMain } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
-import { Badge } from '../../ui/badge.tsx';
+import { Badge, type BadgeFace } from '../../ui/badge.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Text } from '../../ui/text.tsx';
+import { faceOfCategory } from '../categories/faces.ts';
 import { useDays } from './use-days.ts';
 
 interface Props {
@@ -19,7 +20,7 @@ export function UpcomingRow({ upcoming, seenFrom }: Props): ReactNode {
   const { t } = useTranslation('forecast', { keyPrefix: 'row' });
   const navigation = useNavigation();
   const { day, kind, potId, toPotId, name, every, isExpected, isWaiting } = upcoming;
-  const { amountCents, scheduleId, collectionId } = upcoming;
+  const { amountCents, category, scheduleId, collectionId } = upcoming;
 
   const from = usePotOrMain(potId).name;
   const to = usePotOrMain(toPotId ?? undefined).name;
@@ -42,6 +43,13 @@ export function UpcomingRow({ upcoming, seenFrom }: Props): ReactNode {
     return t([every ?? 'scheduled', 'scheduled']);
   }
 
+  function face(): BadgeFace {
+    if (toPotId) return { icon: kind === 'income_split' ? 'split' : 'move' };
+    if (category && category !== 'other') return faceOfCategory(category);
+
+    return name ? { initialsOf: name } : { icon: 'upcoming' };
+  }
+
   function opener(): (() => void) | undefined {
     if (scheduleId) return () => navigation.navigate('Schedule', { scheduleId });
 
@@ -49,11 +57,10 @@ export function UpcomingRow({ upcoming, seenFrom }: Props): ReactNode {
   }
 
   const details = [useDays().label(day), nature(), !seenFrom && !toPotId && hasOtherPots && from];
-  const icon = kind === 'income_split' ? 'split' : toPotId ? 'move' : 'upcoming';
 
   return (
     <Row
-      leading={name && !toPotId ? <Badge initialsOf={name} /> : <Badge icon={icon} />}
+      leading={<Badge {...face()} />}
       title={title()}
       subtitle={details.filter(Boolean).join(' · ')}
       subtitleColour={isWaiting ? 'warning' : 'muted'}

@@ -15,6 +15,8 @@ import { scheduleOnRN } from 'react-native-worklets';
 import { duration } from '../../ui/motion.ts';
 import { nearestSlot, type Point, type Slot } from './slots.ts';
 
+/** A finger that has gone less far than this has only held. */
+export const LEAST_DRAG = 10;
 /** A finger this near the top or the bottom of the window scrolls the page. */
 const EDGE = 140;
 const SCROLL_PER_MS = 0.5;
@@ -70,8 +72,8 @@ export function LiftedCell(props: Props): ReactNode {
 
   useFrameCallback(({ timeSincePreviousFrame }) => {
     const { y, windowY } = finger.get();
-    const goesUp = y < 0 && windowY < EDGE && corner.get().y > 0;
-    const goesDown = y > 0 && windowY > bottomEdge && corner.get().y < lowestY;
+    const goesUp = y <= -LEAST_DRAG && windowY < EDGE && corner.get().y > 0;
+    const goesDown = y >= LEAST_DRAG && windowY > bottomEdge && corner.get().y < lowestY;
     if (isDropped || (!goesUp && !goesDown)) return;
 
     const step = (timeSincePreviousFrame ?? 0) * SCROLL_PER_MS;

@@ -9,7 +9,7 @@ import { Gradient } from '../../ui/gradient.tsx';
 import { Icon, type IconName } from '../../ui/icon.tsx';
 import { ProgressBar } from '../../ui/progress-bar.tsx';
 import { Inline, Stack } from '../../ui/stack.tsx';
-import { useIsNarrow } from '../../ui/text-scale.ts';
+import { useIsNarrow, useIsTextLarge, useTextScale } from '../../ui/text-scale.ts';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
 import { iconOfPot } from './icons.ts';
@@ -40,32 +40,39 @@ interface Props {
 /** A pot as a tile in its colour, with its icon or its photo. */
 export function PotFace({ pot, hasCard, note, newPhoto }: Props): ReactNode {
   const { t } = useTranslation('cards');
-  const isNarrow = useIsNarrow();
+  // With large text a tile has the screen's whole width.
+  const isTextLarge = useIsTextLarge();
+  const isCramped = useIsNarrow() && !isTextLarge;
 
   return (
     <Gradient name={pot.colour} style={[potShape, styles.face]}>
       {newPhoto ? <ShadedPhoto uri={newPhoto} /> : <Backdrop pot={pot} />}
 
       <Inline gap={6} style={styles.top}>
-        <Mark icon={iconOfPot(pot)} />
+        {!isCramped && <Mark icon={iconOfPot(pot)} />}
         <Text
-          variant={isNarrow ? 'label' : 'compact'}
+          variant={isCramped ? 'label' : 'compact'}
           colour="white"
-          numberOfLines={2}
+          // One long word reads better cut short than broken in two.
+          numberOfLines={pot.name.includes(' ') ? 2 : 1}
           widthBeside={2 * MARK}
-          style={styles.name}
+          style={styles.fills}
         >
           {pot.name}
         </Text>
-        {hasCard && <Mark icon="card" label={t('cardPaysFromHere')} />}
-        {pot.lock && <LockMark lock={pot.lock} />}
       </Inline>
 
       <Stack gap={pot.targetCents ? 4 : 0}>
-        <Amount cents={pot.balanceCents} size="small" colour="white" />
+        <Inline gap={4}>
+          <View style={styles.fills}>
+            <Amount cents={pot.balanceCents} size="small" colour="white" />
+          </View>
+          {hasCard && <Mark icon="card" label={t('cardPaysFromHere')} />}
+          {pot.lock && <LockMark lock={pot.lock} />}
+        </Inline>
         <TargetProgress pot={pot} />
         {note && !pot.targetCents && !pot.lock ? (
-          <Text variant="caption" colour="white">
+          <Text variant="caption" colour="white" style={styles.note}>
             {note}
           </Text>
         ) : null}
@@ -77,11 +84,6 @@ export function PotFace({ pot, hasCard, note, newPhoto }: Props): ReactNode {
 function Backdrop({ pot }: { pot: ShownPot }): ReactNode {
   if (pot.id && pot.photoHash) return <PotPhoto potId={pot.id} photoHash={pot.photoHash} />;
 
-  return <FaintIcon pot={pot} />;
-}
-
-/** In the top right corner of its parent, which clips it. */
-export function FaintIcon({ pot }: { pot: ShownPot }): ReactNode {
   return (
     <View style={styles.faint}>
       <Icon name={iconOfPot(pot)} colour="white" size={84} />
@@ -89,18 +91,10 @@ export function FaintIcon({ pot }: { pot: ShownPot }): ReactNode {
   );
 }
 
-function Mark({
-  icon,
-  label,
-  size: side = MARK,
-}: {
-  icon: IconName;
-  label?: string;
-  size?: number;
-}): ReactNode {
+function Mark({ icon, label }: { icon: IconName; label?: string }): ReactNode {
   return (
     <View role={label ? 'img' : undefined} aria-label={label}>
-      <Icon name={icon} colour="white" size={side} />
+      <Icon name={icon} colour="white" size={MARK * useTextScale(1.5)} />
     </View>
   );
 }
@@ -114,7 +108,10 @@ export function PotTile({ pot }: { pot: Pot }): ReactNode {
   return (
     <Gradient name={pot.colour} style={[badgeShape, styles.clips]}>
       {pot.photoHash ? <PotPhoto potId={pot.id} photoHash={pot.photoHash} shade="icon" /> : null}
-      <Mark icon={pot.lock ? 'lock' : iconOfPot(pot)} size={20} />
+      {/* In a browser a bare drawing would lie under the photo. */}
+      <View>
+        <Icon name={pot.lock ? 'lock' : iconOfPot(pot)} colour="white" />
+      </View>
     </Gradient>
   );
 }
@@ -155,12 +152,13 @@ const styles = StyleSheet.create({
   face: { justifyContent: 'space-between', gap: 8, overflow: 'hidden' },
   clips: { overflow: 'hidden' },
   top: { minHeight: 22 },
-  name: { flex: 1 },
+  fills: { flex: 1, minWidth: 0 },
+  note: { marginRight: -8 },
   faint: {
     position: 'absolute',
     top: 2,
     right: -12,
-    opacity: 0.14,
+    opacity: 0.12,
     transform: [{ rotate: '-10deg' }],
   },
   captions: { justifyContent: 'space-between', rowGap: 0 },

@@ -1,22 +1,20 @@
 import { useRef, useState, type PropsWithChildren, type ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, View, type ViewStyle } from 'react-native';
 import { GestureDetector, usePanGesture } from 'react-native-gesture-handler';
 import Animated, {
-  LinearTransition,
   useScrollOffset,
   useSharedValue,
   type AnimatedRef,
 } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
 import { useHaptics } from '../../ui/haptics.ts';
-import { duration } from '../../ui/motion.ts';
-import { LiftedCell, type Drag, type Finger } from './lifted-cell.tsx';
+import { useGlide } from '../../ui/motion.ts';
+import { LEAST_DRAG, LiftedCell, type Drag, type Finger } from './lifted-cell.tsx';
 import { nearestSlot, slotsOf, withItemMoved, type Point } from './slots.ts';
 
 const HOLD_MS = 350;
-/** A finger that has gone less far than this has only held. */
-const LEAST_DRAG = 10;
-const MAKING_WAY = LinearTransition.duration(duration.usual);
+/** For a cell that can be pressed. A browser would take the end of a drag for a click on it. */
+export const ignoresHolding = { delayLongPress: HOLD_MS - 50, onLongPress(): void {} };
 
 interface Props extends PropsWithChildren {
   ids: string[];
@@ -39,6 +37,7 @@ interface Props extends PropsWithChildren {
 export function SortableGrid(props: Props): ReactNode {
   const { ids, columns, page, isEnabled, renderCell, renderLifted, onReorder, onHold } = props;
   const playHaptic = useHaptics();
+  const glide = useGlide('transform');
   const [drag, setDrag] = useState<Drag>();
   const finger = useSharedValue<Finger>({ x: 0, y: 0, windowY: 0 });
   const start = useSharedValue<Point>({ x: 0, y: 0 });
@@ -49,7 +48,7 @@ export function SortableGrid(props: Props): ReactNode {
 
   // Another phone can delete the pot meanwhile.
   const from = drag ? ids.indexOf(drag.id) : -1;
-  const shownIds = drag && from >= 0 ? withItemMoved(ids, from, drag.to) : ids;
+  const newIds = drag && from >= 0 ? withItemMoved(ids, from, drag.to) : ids;
 
   function lift(point: Point): void {
     const cellHeights = ids.map((id) => heights.current.get(id) ?? 0);
@@ -77,7 +76,7 @@ export function SortableGrid(props: Props): ReactNode {
     setDrag(undefined);
 
     if (!hasMoved.get()) onHold();
-    else if (shownIds.some((id, index) => id !== ids[index])) onReorder(shownIds);
+    else if (newIds.some((id, index) => id !== ids[index])) onReorder(newIds);
   }
 
   const gesture = usePanGesture({
@@ -106,12 +105,15 @@ export function SortableGrid(props: Props): ReactNode {
         onLayout={({ nativeEvent: { layout } }) => (width.current = layout.width)}
         style={styles.grid}
       >
-        {shownIds.map((id) => (
+        {ids.map((id, index) => (
           <Animated.View
             key={id}
-            layout={drag && MAKING_WAY}
             onLayout={({ nativeEvent: { layout } }) => heights.current.set(id, layout.height)}
-            style={[{ width: `${100 / columns}%` }, id === drag?.id && styles.left]}
+            style={[
+              { width: `${100 / columns}%` },
+              drag && [glide, shiftOf(drag, index, newIds.indexOf(id))],
+              id === drag?.id && styles.left,
+            ]}
           >
             {renderCell(id)}
           </Animated.View>
@@ -125,6 +127,15 @@ export function SortableGrid(props: Props): ReactNode {
         )}
       </View>
     </GestureDetector>
+  );
+}
+
+/** Cells only seem to move until the drop: a browser ends a drag whose element changes places. */
+function shiftOf({ slots }: Drag, index: number, newIndex: number): ViewStyle | undefined {
+  const [from, to] = [slots[index], slots[newIndex]];
+
+  return (
+    from && to && { transform: [{ translateX: to.x - from.x }, { translateY: to.y - from.y }] }
   );
 }
 

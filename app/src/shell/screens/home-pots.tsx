@@ -1,6 +1,6 @@
 import { isLinkedTo, type Pot } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
-import { memo, useState, type ComponentType, type ReactNode } from 'react';
+import { memo, useEffect, useState, type ComponentType, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import type Animated from 'react-native-reanimated';
@@ -9,7 +9,7 @@ import { useAccount, useIsOffline } from '../../api/account.ts';
 import { usePotNote } from '../../features/forecast/pot-notes.tsx';
 import { inOrderOf, useReorderPots } from '../../features/pots/api.ts';
 import { PotFace, potShape } from '../../features/pots/pot-face.tsx';
-import { SortableGrid } from '../../features/pots/sortable-grid.tsx';
+import { ignoresHolding, SortableGrid } from '../../features/pots/sortable-grid.tsx';
 import { IconButton } from '../../ui/button.tsx';
 import { Heading } from '../../ui/card.tsx';
 import { useTopFirst } from '../../ui/first-frame.ts';
@@ -37,6 +37,13 @@ export function HomePots({ page }: { page: AnimatedRef<Animated.ScrollView> }): 
   const [droppedIds, setDroppedIds] = useState<string[]>([]);
   const reorder = useReorderPots();
   const shown = new Map(useTopFirst(inOrderOf(droppedIds, pots)).map((pot) => [pot.id, pot]));
+
+  // Home stays mounted, so a failure would otherwise be shown for good.
+  const { isError, reset } = reorder;
+  useEffect(
+    () => (isError ? navigation.addListener('blur', reset) : undefined),
+    [navigation, isError, reset],
+  );
 
   function saveOrder(potIds: string[]): void {
     setDroppedIds(potIds);
@@ -99,6 +106,7 @@ const PotCell = memo(function PotCell(face: CellProps): ReactNode {
   return (
     <Tappable
       testID="pot"
+      {...ignoresHolding}
       onPress={() => navigation.navigate('Pot', { potId: face.pot.id })}
       style={styles.cell}
     >

@@ -15,6 +15,7 @@ import { PullToRefresh } from '../../ui/pull-to-refresh.tsx';
 import { StatusBarBacking } from '../../ui/screen.tsx';
 import { Stack } from '../../ui/stack.tsx';
 import { size } from '../../ui/theme.ts';
+import { FirstSteps } from './home-first-steps.tsx';
 import { HomeHeader } from './home-header.tsx';
 import { HomePots } from './home-pots.tsx';
 
@@ -32,8 +33,13 @@ export function HomeScreen(): ReactNode {
         <Stack style={styles.content}>
           <MostUrgentNotice />
           <HomePots page={page} />
-          {!isFirstFrame && <LatestPayments />}
-          {!isFirstFrame && <CardPaysFrom />}
+          {!isFirstFrame && (
+            <>
+              <FirstSteps />
+              <LatestPayments />
+              <CardPaysFrom />
+            </>
+          )}
         </Stack>
       </Animated.ScrollView>
     </>

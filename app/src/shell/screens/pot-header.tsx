@@ -7,7 +7,7 @@ import { useAccount, useIsOffline } from '../../api/account.ts';
 import { useCardLink } from '../../api/card.ts';
 import { useLinkEnd } from '../../features/cards/link-end.tsx';
 import { PotNotes } from '../../features/forecast/pot-notes.tsx';
-import { FaintIcon, TargetProgress } from '../../features/pots/pot-face.tsx';
+import { TargetProgress } from '../../features/pots/pot-face.tsx';
 import { useLockText } from '../../features/pots/use-lock-text.ts';
 import { useRestText } from '../../features/saving/use-rest-text.ts';
 import { Amount } from '../../ui/amount.tsx';
@@ -60,7 +60,7 @@ export function PotHeader({ pot }: { pot: Pot }): ReactNode {
 
   return (
     <Hero gradient={pot.colour} isBelowBar style={{ overflow: 'hidden' }}>
-      {pot.photoHash ? <BackdropStrip pot={pot} part="hero" /> : <FaintIcon pot={pot} />}
+      <BackdropStrip pot={pot} part="hero" />
       <Stack gap={8} style={{ paddingHorizontal: size.margin, paddingBottom: size.inset }}>
         <Stack gap={0}>
           <Amount cents={pot.balanceCents} colour="white" testID="pot-balance" />

@@ -82,7 +82,12 @@ test('a photo goes when it is removed, with its pot, and with the account', asyn
   const { Main, Japan, Bike } = await bank.fillPots(anna, { Main: 0, Japan: 0, Bike: 0 });
   const photo = await jpegOf(64, 48);
   for (const potId of [Main, Japan, Bike]) await anna.api.setPotPhoto({ potId, photo });
-  const stored = () => bank.db.selectFrom('potPhotos').select('potId').execute();
+  const stored = () =>
+    bank.db
+      .selectFrom('potPhotos')
+      .select('potId')
+      .where('potId', 'in', [Main, Japan, Bike])
+      .execute();
 
   expect((await anna.api.removePotPhoto({ potId: Japan })).photoHash).toBeNull();
   expect(await ending(anna.api.potPhoto({ potId: Japan }))).toBe('not_found');
