@@ -1,4 +1,5 @@
 import { z } from 'zod';
+import { categorySchema } from '../categories/category.ts';
 import { daySchema } from '../day.ts';
 import type { EndpointTable } from '../endpoint.ts';
 import { cents, id, nothing } from '../fields.ts';
@@ -17,6 +18,8 @@ const upcomingSchema = z.object({
   toPotId: id.nullable(),
   /** The counterparty's. */
   name: z.string().nullable(),
+  /** The one that it will get. Null for income and moves. */
+  category: categorySchema.nullable(),
   every: z.enum(rhythms).nullable(),
   /** Recognised from the past, so its day and amount are estimates. */
   isExpected: z.boolean(),

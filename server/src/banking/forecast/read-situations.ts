@@ -26,7 +26,7 @@ const newestPayments = (
   select '${kind}' as kind, ${party} as party, counterparty_name as name,
     (created_at at time zone '${BANK_TIME_ZONE}')::date as day,
     abs(amount_cents) + owed_cents as "amountCents", coalesce(paying_pot_id, pot_id) as "potId",
-    schedule_id is not null as "wasScheduled", purchase
+    schedule_id is not null as "wasScheduled", description, purchase
   from (
     select * from payments
     where account_id = wanted.id and kind = '${stored}' and created_at >= wanted.since
@@ -36,7 +36,8 @@ const newestPayments = (
 
 // In any state: one that is announced, refused or cancelled takes the place of what was expected.
 const newestCollections = `(
-  select 'direct_debit', creditor_key, creditor_name, due_day, amount_cents, null, false, null
+  select 'direct_debit', creditor_key, creditor_name, due_day, amount_cents, null, false,
+    description, null
   from collections where account_id = wanted.id and due_day >= wanted.since
   order by due_day desc limit 200)`;
 
@@ -67,14 +68,14 @@ const chosenCategories = `
   select party_key as "partyKey", category from chosen_categories where account_id = wanted.id`;
 
 const schedules = `
-  select id, pot_id as "potId", to_pot_id as "toPotId", payee_name as "payeeName", iban,
+  select id, pot_id as "potId", to_pot_id as "toPotId", payee_name as "payeeName", iban, description,
     amount_cents as "amountCents", first_day as "firstDay", every, last_day as "lastDay",
     next_day as "nextDay", skipped_day as "skippedDay", obstacle is not null as "isWaiting"
   from schedules where account_id = wanted.id and state in ('active', 'paused') order by id`;
 
 const collections = `
   select id, creditor_key as "creditorId", creditor_name as name, amount_cents as "amountCents",
-    due_day as "dueDay", obstacle is not null and due_day <= wanted.today as "isWaiting"
+    description, due_day as "dueDay", obstacle is not null and due_day <= wanted.today as "isWaiting"
   from collections
   where account_id = wanted.id and state = 'announced' and obstacle is distinct from 'refused'
   order by position`;

@@ -8,6 +8,7 @@ import {
   type RuleScope,
 } from '@pots/contract';
 import { defineRead, type Read } from '../../../ledger/operation.ts';
+import { CHOSEN_CATEGORY } from '../../../payments/chosen-categories.ts';
 import { allRows, oneRow } from '../../../platform/database/bulk-read.ts';
 import { payingPotId, temporaryPotOn, type CardLink } from './card-link.ts';
 import { byPrecedence, type Rule } from './rule.ts';
@@ -25,10 +26,6 @@ interface Wanted {
   guess: Category | null;
   isAbroad: boolean;
 }
-
-const CHOSEN_CATEGORY = `
-  select category from chosen_categories
-  where (account_id, party_key) = (wanted."accountId", wanted."partyKey")`;
 
 const RULES_BY_KEY = allRows(`
   select scope, pot_id as "potId" from card_rules

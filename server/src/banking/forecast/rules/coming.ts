@@ -1,14 +1,8 @@
-import {
-  creditorObstacleTo,
-  daysOf,
-  guessCategory,
-  shopOf,
-  type Day,
-  type Upcoming,
-} from '@pots/contract';
+import { creditorObstacleTo, daysOf, shopOf, type Day, type Upcoming } from '@pots/contract';
 import { potOrMain } from '../../../ledger/account.ts';
 import { choosePot } from '../../card-rules/operations/choose-pot.ts';
 import { inForce, matching } from '../../card-rules/operations/rule.ts';
+import { expectedCategory } from './expected-category.ts';
 import { expectedDays } from './expected-days.ts';
 import { isShop, type Regular } from './recognise.ts';
 import type { KnownCollection, KnownSchedule, Occurrence, Situation } from './situation.ts';
@@ -49,6 +43,11 @@ function scheduled(situation: Situation, schedule: KnownSchedule, lastDay: Day):
   const { id, toPotId, payeeName, amountCents, every, nextDay, skippedDay, isWaiting } = schedule;
   if (!nextDay) return [];
 
+  const { iban, description } = schedule;
+  const category = iban
+    ? expectedCategory(situation, { kind: 'transfer', party: iban, name: payeeName, description })
+    : null;
+
   return daysOf(schedule, nextDay, lastDay)
     .filter((day) => day !== skippedDay)
     .map((day) => ({
@@ -59,6 +58,7 @@ function scheduled(situation: Situation, schedule: KnownSchedule, lastDay: Day):
       amountCents: -amountCents,
       toPotId,
       name: payeeName,
+      category,
       every,
       isWaiting: isWaiting && day === nextDay,
       scheduleId: id,
@@ -66,12 +66,14 @@ function scheduled(situation: Situation, schedule: KnownSchedule, lastDay: Day):
 }
 
 function announced(situation: Situation, collection: KnownCollection): Coming[] {
-  const { id, creditorId, name, amountCents, dueDay, isWaiting } = collection;
+  const { id, creditorId, name, description, amountCents, dueDay, isWaiting } = collection;
   const potId = potOfCreditor(situation, creditorId, amountCents);
   if (!potId) return [];
 
-  const debit = { day: dueDay, potId, amountCents: -amountCents, name, isWaiting };
-  return [{ ...PLAIN, ...debit, kind: 'direct_debit', collectionId: id }];
+  const kind = 'direct_debit';
+  const category = expectedCategory(situation, { kind, party: creditorId, name, description });
+  const debit = { day: dueDay, potId, amountCents: -amountCents, name, category, isWaiting };
+  return [{ ...PLAIN, ...debit, kind, collectionId: id }];
 }
 
 function expected(situation: Situation, regulars: Regular[], today: Day, lastDay: Day): Coming[] {
@@ -79,37 +81,33 @@ function expected(situation: Situation, regulars: Regular[], today: Day, lastDay
     const { latest, every, amountCents } = regular;
     const { kind, party } = latest;
     const name = latest.name && isShop(latest) ? shopOf(latest.name).name : latest.name;
+    const shown = { kind, name, category: expectedCategory(situation, latest), every };
     const way =
       kind === 'income' ? { amountCents, payerIban: party } : { amountCents: -amountCents };
 
     return expectedDays(regular, situation.schedules, today, lastDay).flatMap((day) => {
       const potId = potFor(situation, { ...latest, amountCents, day });
 
-      return potId ? [{ ...PLAIN, ...way, day, kind, potId, name, every, isExpected: true }] : [];
+      return potId ? [{ ...PLAIN, ...way, ...shown, day, potId, isExpected: true }] : [];
     });
   });
 }
 
 /** The pot that would pay or get it as things stand, which need not be the one that did last. */
-function potFor(situation: Situation, payment: Occurrence): string | undefined {
+export function potFor(situation: Situation, payment: Occurrence): string | undefined {
   const { kind, party, amountCents, potId } = payment;
   if (kind === 'direct_debit') return potOfCreditor(situation, party, amountCents);
 
   return potOrMain(situation, kind === 'card' ? potOfCard(situation, payment) : potId).id;
 }
 
-function potOfCard(
-  { card, cardRules, chosenCategories }: Situation,
-  { party: partyKey, name, purchase = null, day, potId }: Occurrence,
-): string | null {
+function potOfCard(situation: Situation, payment: Occurrence): string | null {
+  const { card, cardRules } = situation;
+  const { party: partyKey, purchase = null, day, potId } = payment;
   if (!card) return potId;
 
-  // Not the last payment's category, which the customer may have changed for that once.
-  const category =
-    chosenCategories.find((chosen) => chosen.partyKey === partyKey)?.category ??
-    guessCategory({ kind: 'card_payment', counterpartyName: name, description: '', purchase });
-
-  return choosePot(matching(inForce(cardRules), { partyKey, category, purchase }), card, day).potId;
+  const use = { partyKey, category: expectedCategory(situation, payment), purchase };
+  return choosePot(matching(inForce(cardRules), use), card, day).potId;
 }
 
 /** Undefined if the customer's choices would send the collection back. */

@@ -37,7 +37,7 @@ function situation(balances: Record<string, number>, rest: Partial<Situation> = 
 
 function bill(potId: string, amountCents: number, days: number, rest = {}): KnownSchedule {
   const timing = { firstDay: inDays(days), nextDay: inDays(days), every: null, lastDay: null };
-  const payee = { payeeName: `${amountCents}`, iban: 'NL', toPotId: null };
+  const payee = { payeeName: `${amountCents}`, iban: 'NL', description: '', toPotId: null };
 
   return {
     id: 'id',
@@ -268,5 +268,21 @@ test.for([
   expect(forecastOf(account, TODAY).pots).toMatchObject([
     { nextIncomeOn: inDays(5), perDayCents: null },
     { nextIncomeOn: inDays(5), perDayCents },
+  ]);
+});
+
+test('what is coming has the category that it will get', () => {
+  const schedules = [bill('Main', 1, 1, { description: 'Huur' }), move('Main', 'Food', 1, 2)];
+  const history = [...monthly('income', 100), ...monthly('card', 2), ...monthly('ideal', 1)];
+  const chosenCategories = [{ partyKey: 'card', category: 'leisure' as const }];
+
+  const account = situation({ Main: 9, Food: 0 }, { schedules, history, chosenCategories });
+
+  expect(forecastOf(account, TODAY).upcoming.map(({ category }) => category)).toEqual([
+    'home',
+    null,
+    null,
+    'leisure',
+    'other',
   ]);
 });

@@ -14,6 +14,7 @@ export interface Occurrence {
   amountCents: number;
   potId: string | null;
   wasScheduled: boolean;
+  description?: string;
   purchase?: Purchase | null;
 }
 
@@ -23,6 +24,7 @@ export interface KnownSchedule extends Timing {
   toPotId: string | null;
   payeeName: string | null;
   iban: string | null;
+  description: string;
   amountCents: number;
   /** Null while it is paused. */
   nextDay: Day | null;
@@ -35,6 +37,7 @@ export interface KnownCollection {
   id: string;
   creditorId: string;
   name: string;
+  description: string;
   amountCents: number;
   dueDay: Day;
   isWaiting: boolean;

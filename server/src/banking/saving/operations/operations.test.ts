@@ -106,7 +106,9 @@ describe('a change of the paying pot', () => {
   function payFrom(potId: string, facts, { refunds = [], lockedPot } = {}) {
     const ofShop = (more) => storedPayment({ kind: 'card_payment', cardPaymentId: 'p1', ...more });
     const payment = facts && ofShop(facts);
-    const refunded = refunds.map((amountCents) => ofShop({ id: 'refund', amountCents }));
+    const refunded = refunds.map((amountCents) =>
+      ofShop({ id: 'refund', kind: 'card_refund', amountCents }),
+    );
     const operation = changePayingPot({ transactionId: 'stored', potId, idempotencyKey: 'key' });
 
     return decide(operation, { pots, lockedPot }, { payment, related: [payment, ...refunded] });
