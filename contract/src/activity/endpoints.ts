@@ -18,7 +18,7 @@ const filter = z.strictObject({
   search: ruled(parseSearch).optional(),
   from: daySchema.optional(),
   to: daySchema.optional(),
-  /** `folded` leaves out round-ups and income shares wherever their payment stands for them. */
+  /** `folded` gives a move one row, and none to a round-up or income share that its payment's row shows. */
   view: z.enum(['plain', 'folded']).optional(),
 });
 
@@ -47,7 +47,14 @@ export const activityEndpoints = {
     path: '/transaction-totals',
     access: 'accountHolder',
     input: filter,
-    output: z.object({ count: z.int(), inCents: cents, outCents: cents, movedCents: cents }),
+    output: z.object({
+      /** Of all rows in the same list. What was declined, failed or came back adds to no sum. */
+      count: z.int(),
+      inCents: cents,
+      outCents: cents,
+      /** Between pots. For one pot, a move is money in or out instead. */
+      movedCents: cents,
+    }),
     refusals: ['not_found'],
   },
   getTransaction: {
@@ -92,7 +99,7 @@ export const activityEndpoints = {
     refusals: ['not_found', 'not_spending', 'too_many_categorised'],
   },
   getReceipt: {
-    summary: 'Proof of a payment, to share. It shows no balance, pot or note.',
+    summary: 'Proof of a payment, to share. It shows no balance, pot or note. A move has none.',
     method: 'GET',
     path: '/transactions/:transactionId/receipt',
     access: 'accountHolder',
@@ -101,7 +108,8 @@ export const activityEndpoints = {
     refusals: ['not_found'],
   },
   listRefunds: {
-    summary: "A card payment's refunds, oldest first, and how much of this transaction they undo.",
+    summary:
+      "A card payment's refunds and their reversals, oldest first, and how much of it they undo.",
     method: 'GET',
     path: '/transactions/:transactionId/refunds',
     access: 'accountHolder',

@@ -1,4 +1,5 @@
 import type { Decline } from '../cards/card.ts';
+import type { Category } from '../categories/category.ts';
 import { searchKey } from '../rules/search-key.ts';
 import type { RowLabel } from './labels.ts';
 import { namesPot, type Search, type SearchTerm } from './search.ts';
@@ -13,6 +14,7 @@ interface Shown {
   pots: Texts;
   amounts: number[];
   labels: (RowLabel | null | false)[];
+  category?: Category | null;
   month?: string;
 }
 
@@ -23,13 +25,15 @@ export function isFound(row: Transaction | Decline, search: Search): boolean {
   return search.length === 0 || search.some((terms) => terms.every((term) => fits(term, shown)));
 }
 
-function fits(term: SearchTerm, { words, codes, pots, amounts, labels, month }: Shown): boolean {
+function fits(term: SearchTerm, shown: Shown): boolean {
+  const { words, codes, pots, amounts, labels, category, month } = shown;
   const texts = term.searchesCodes ? [...words, ...codes] : words;
 
   return (
     (term.cents !== null && amounts.includes(term.cents)) ||
     term.month === month ||
     term.labels.some((label) => labels.includes(label)) ||
+    term.categories.some((named) => named === category) ||
     texts.some((text) => text && searchKey(text).includes(term.key)) ||
     pots.some((name) => name && namesPot(term, name))
   );
@@ -38,8 +42,11 @@ function fits(term: SearchTerm, { words, codes, pots, amounts, labels, month }: 
 function shownOfTransaction(row: Transaction): Shown {
   const { kind, type, state, cause, amountCents, owedCents, counterpartyName, description } = row;
 
+  // A shop's key is its tidy name.
+  const shop = type === 'card' || type === 'ideal_payment' ? row.partyKey : null;
+
   return {
-    words: [counterpartyName, description],
+    words: [counterpartyName, shop, description, row.note],
     codes: [row.counterpartyIban, row.reference],
     pots: [row.potName, row.otherPotName],
     amounts: [
@@ -53,12 +60,15 @@ function shownOfTransaction(row: Transaction): Shown {
       cause,
       type !== 'internal' && state === 'booked' && row.otherPotId !== null && 'paid_from',
       row.scheduleId !== null && 'scheduled',
-      kind === 'card_refund' && 'refund',
+      (kind === 'card_refund' || kind === 'card_refund_reversal') && 'refund',
+      kind === 'request_payment' && 'request',
+      kind === 'request_payment' && row.category !== null && 'paid_back',
       kind === 'repayment' && kind,
       owedCents > 0 && (row.repaidCents === owedCents ? 'repaid' : 'not_covered'),
       (state === 'pending' || state === 'failed') && state,
       state === 'reversed' && (type === 'card' ? 'released' : 'returned'),
     ],
+    category: row.category,
     month: row.interestMonth?.slice(5, 7),
   };
 }

@@ -1,3 +1,4 @@
+import type { Category } from '../categories/category.ts';
 import { searchKey } from '../rules/search-key.ts';
 
 /** What the app calls a row, in English and Dutch, and what else people call it. None is stored. */
@@ -18,6 +19,8 @@ const LABELS = {
   scheduled: ['Scheduled', 'Gepland', 'Geplande'],
 
   refund: ['Refund', 'Terugbetaling'],
+  request: ['Request', 'Payment request', 'Betaalverzoek', 'Verzoek'],
+  paid_back: ['Paid back', 'Terugbetaald'],
   repayment: ['Repayment', 'Aflossing'],
   not_covered: [
     'Not covered',
@@ -37,6 +40,24 @@ const LABELS = {
   released: ['Released', 'Vrijgegeven'],
 };
 export type RowLabel = keyof typeof LABELS;
+
+const CATEGORIES: Record<Category, string[]> = {
+  groceries: ['Groceries', 'Boodschappen'],
+  eating_out: ['Eating out', 'Uit eten'],
+  transport: ['Transport', 'Vervoer'],
+  fuel: ['Fuel', 'Tanken'],
+  shopping: ['Shopping', 'Winkelen'],
+  home: ['Home', 'Wonen'],
+  bills: ['Bills', 'Vaste lasten'],
+  health: ['Health', 'Zorg'],
+  personal_care: ['Personal care', 'Verzorging'],
+  leisure: ['Leisure', 'Vrije tijd'],
+  travel: ['Travel', 'Reizen'],
+  education: ['Education', 'Onderwijs'],
+  giving: ['Giving', 'Giften'],
+  cash: ['Cash', 'Cash machine', 'ATM', 'Contant', 'Contant geld', 'Geldautomaat'],
+  other: ['Other', 'Overig'],
+};
 
 /** An interest payment shows the month that it is for. */
 const MONTHS = {
@@ -60,6 +81,7 @@ const SHORTEST_START = 5;
 const PLURAL_ENDING = /(?<=.{4})(?:s|en)$/u;
 
 export const labelsNamed = lookUpIn(LABELS);
+export const categoriesNamed = lookUpIn(CATEGORIES);
 export const monthsNamed = lookUpIn(MONTHS);
 
 /** Finds the entries of which a search key is a name, its plural, or enough of its start. */

@@ -1,9 +1,10 @@
+import type { Category } from '../categories/category.ts';
 import { MAIN_POT_NAMES } from '../pots/rules.ts';
 import { parseAmount } from '../rules/amount.ts';
 import { accept, type Parsed } from '../rules/parsed.ts';
 import { searchKey, searchWords } from '../rules/search-key.ts';
 import { parseDescription, trimPunctuation } from '../rules/text.ts';
-import { labelsNamed, monthsNamed, type RowLabel } from './labels.ts';
+import { categoriesNamed, labelsNamed, monthsNamed, type RowLabel } from './labels.ts';
 
 // A comma between digits is part of an amount.
 const BETWEEN_WORDS = / |(?<=\p{L}),|,(?=\p{L})/u;
@@ -28,6 +29,7 @@ export interface SearchTerm {
   searchesCodes: boolean;
   cents: number | null;
   labels: RowLabel[];
+  categories: Category[];
   /** "01" for the interest over a January. */
   month: string | null;
 }
@@ -100,6 +102,7 @@ function toTerm(text: string, phrases: string[]): SearchTerm {
     searchesCodes: TELLING_PART.test(key),
     cents: centsOf(text),
     labels: [...new Set(phrases.flatMap(labelsNamed))],
+    categories: [...new Set(phrases.flatMap(categoriesNamed))],
     month: monthsNamed(key)[0] ?? null,
   };
 }

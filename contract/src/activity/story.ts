@@ -32,7 +32,7 @@ export const storySchema = z.object({
   /** Its round-up, income shares and changes of pot, each as it arrived in its pot. */
   moves: z.array(transactionSchema),
   cardLast4: z.string().nullable(),
-  /** The payments to or from this counterparty in its calendar year, less what came back. */
+  /** Its calendar year's payments to this counterparty, less refunds. For money in, those from it. */
   year: z.object({ year: z.int(), count: z.int(), cents }).nullable(),
 });
 export type Story = z.output<typeof storySchema>;

@@ -19,7 +19,7 @@ const monthSchema = z.object({
   ...spent.shape,
   /** Each list adds up to `outCents`, largest first. */
   pots: z.array(
-    z.object({ potId: id, name: z.string(), colour: z.enum(potColours), outCents: cents }),
+    z.object({ potId: id, potName: z.string(), colour: z.enum(potColours), outCents: cents }),
   ),
   categories: z.array(spent.extend({ category: categorySchema })),
   /** The largest 50. */
@@ -28,6 +28,7 @@ const monthSchema = z.object({
       partyKey: z.string(),
       name: z.string(),
       category: categorySchema,
+      /** The payments that were made there in this month. */
       count: z.int(),
     }),
   ),
@@ -49,8 +50,10 @@ const recurringSchema = z.object({
   partyKey: z.string().nullable(),
   category: categorySchema,
   potId: id,
-  every: z.enum(rhythms),
+  /** Null for a direct debit that has shown no rhythm. */
+  every: z.enum(rhythms).nullable(),
   amountCents: cents,
+  /** Without a rhythm, what it took in the last twelve months and has announced. */
   yearCents: cents,
   /** What it cost before, where its last payment was dearer. */
   wasCents: cents.nullable(),

@@ -1,3 +1,6 @@
 import type { Feature } from '../../bank/feature.ts';
+import { setCategory, setNote } from './annotations.ts';
 
-export const annotationsFeature = {} satisfies Feature;
+export const annotationsFeature = {
+  handlers: { setNote, setCategory },
+} satisfies Feature;

@@ -15,11 +15,15 @@ export async function collectionsCallback(
   acceptOnlySignedJson(http, bank.settings.acceptedSecrets.clearing, bank.clock);
 
   http.post(COLLECTIONS_CALLBACK_PATH, async ({ body }) => {
-    const callback = checked(collectionCallbackSchema, body);
-
-    if (callback.state === 'announced') await receiveAnnouncement(bank, callback);
-    else await receiveWithdrawal(bank, callback.id);
+    await receiveCollectionMessage(bank, body);
 
     return {};
   });
+}
+
+export async function receiveCollectionMessage(bank: Bank, body: unknown): Promise<void> {
+  const callback = checked(collectionCallbackSchema, body);
+
+  if (callback.state === 'announced') await receiveAnnouncement(bank, callback);
+  else await receiveWithdrawal(bank, callback.id);
 }

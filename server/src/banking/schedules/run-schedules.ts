@@ -10,12 +10,13 @@ export async function runDueSchedules(worker: Worker): Promise<void> {
 
   await retryFundedBills(worker, 'schedules', sql`bill.pot_id`);
 
-  await forEachDueRow(worker, { table: 'schedules' }, async ({ id, accountId, nextDay: day }) => {
+  await forEachDueRow(worker, { table: 'schedules' }, async (schedule) => {
+    const { id, accountId, iban, nextDay: day } = schedule;
     if (!day) return;
 
     const { refusal } = await worker.ledger.submit(
       accountId,
-      runSchedule({ id, accountId, day, taskFor }),
+      runSchedule({ id, accountId, day, iban, taskFor }),
     );
     if (refusal) throw new Error(`A schedule was refused with ${refusal}`);
   });

@@ -1,5 +1,5 @@
 import {
-  Refusal,
+  dayOf,
   type CheckedInput,
   type Decline,
   type Output,
@@ -10,12 +10,15 @@ import { sql, type RawBuilder } from 'kysely';
 import type { Handler } from '../../bank/handler.ts';
 import { DECLINE_COLUMNS } from '../../banking/cards/operations/decline.ts';
 import type { Payment } from '../../payments/payment.ts';
-import { paymentJson, potsEverOf, transactionsOf } from '../../payments/transactions.ts';
+import { paymentJson, transactionsOf } from '../../payments/transactions.ts';
 import { oneRow } from '../../platform/database/bulk-read.ts';
 import { selectList } from '../../platform/database/columns.ts';
 import type { Database } from '../../platform/database/database.ts';
+import { readFilter, type Filter } from './filter.ts';
 import { newestPositions } from './positions.ts';
+import { readSidelines } from './sidelines.ts';
 import { remainingSpan } from './span.ts';
+import { sumDays } from './totals.ts';
 
 const declineJson = sql.raw(
   `(${oneRow(`
@@ -37,33 +40,50 @@ type StoredRow =
 /** A return's pot is the one that the money came back to. */
 type Row = Transaction | Decline | (Return & { potId: string });
 
-export const listTransactions: Handler<'listTransactions'> = ({ db }, input, { accountId }) =>
-  readActivity(db, accountId, input);
+type Page = Omit<Output<'listTransactions'>, 'sidelines' | 'days'>;
+
+export const listTransactions: Handler<'listTransactions'> = async (bank, input, { accountId }) => {
+  const filter = await readFilter(bank.db, accountId, input);
+  const page = await readPage(bank.db, filter, input);
+  if (input.view !== 'folded') return { ...page, sidelines: [], days: [] };
+
+  const { transactions, declines, returns } = page;
+  const days = new Set(
+    [...transactions, ...declines, ...returns].map(({ createdAt }) => dayOf(new Date(createdAt))),
+  );
+
+  return {
+    ...page,
+    sidelines: await readSidelines(bank, filter, transactions),
+    days: await sumDays(bank.db, filter, [...days].sort().reverse()),
+  };
+};
 
 export async function readActivity(
   db: Database,
   accountId: string,
   input: CheckedInput<'listTransactions'>,
-): Promise<Output<'listTransactions'>> {
-  const { potId, type, search = [], cursor, limit } = input;
+): Promise<Page> {
+  return readPage(db, await readFilter(db, accountId, input), input);
+}
 
-  const pots = await potsEverOf(db, accountId);
-  if (potId && !pots.some(({ id }) => id === potId)) throw new Refusal('not_found');
+async function readPage(
+  db: Database,
+  filter: Filter,
+  input: CheckedInput<'listTransactions'>,
+): Promise<Page> {
+  const { accountId, pots, potId, hasBothSides } = filter;
+  const { cursor, limit } = input;
 
   // One row may be the cursor's own, and one more shows whether there is a next page.
   const span = await remainingSpan(db, accountId, input);
-  const positions = newestPositions({
-    accountId,
-    pots,
-    potId,
-    type,
-    search,
-    span,
-    rows: limit + 2,
-  });
+  const positions = newestPositions({ ...filter, span, rows: limit + 2 });
 
   const rows = (await readAt(db, accountId, positions)).flatMap((row): Row[] => {
-    if ('kind' in row) return transactionsOf(row, pots).toReversed();
+    if ('kind' in row) {
+      const sides = transactionsOf(row, pots);
+      return hasBothSides ? sides.toReversed() : [sides[0]];
+    }
 
     return 'payment' in row
       ? [{ ...row, transaction: transactionsOf(row.payment, pots)[0] }]
@@ -80,8 +100,6 @@ export async function readActivity(
     returns: page
       .filter((row) => 'transaction' in row)
       .map(({ id, createdAt, transaction }) => ({ id, createdAt, transaction })),
-    sidelines: [],
-    days: [],
     nextCursor: (newest.length > limit && page.at(-1)?.id) || null,
   };
 }

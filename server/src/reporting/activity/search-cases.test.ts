@@ -31,6 +31,8 @@ const CENTS = {
   hotel: 25_13,
   taxi: 0,
   repayment: 80_00,
+  paidBack: 3_30,
+  cash: 50_00,
 };
 type Row = keyof typeof CENTS | 'interest' | 'potChange';
 
@@ -107,7 +109,7 @@ const CASES: [searches: string[], found: Row[]][] = [
   ],
   [
     ['received', 'ontvangen'],
-    ['salary', 'tip', 'gift', 'wildcards', 'lookalike'],
+    ['salary', 'tip', 'gift', 'wildcards', 'lookalike', 'paidBack'],
   ],
   [
     ['moved', 'verplaatst'],
@@ -115,14 +117,42 @@ const CASES: [searches: string[], found: Row[]][] = [
   ],
   [
     ['card', 'pas'],
-    ['groceries', 'refund', 'released', 'reserved', 'declined', 'hotel', 'taxi', 'repayment'],
+    [
+      'groceries',
+      'refund',
+      'released',
+      'reserved',
+      'declined',
+      'hotel',
+      'taxi',
+      'repayment',
+      'cash',
+    ],
   ],
-  [['pending', 'in behandeling'], ['reserved']],
+  [
+    ['pending', 'in behandeling'],
+    ['reserved', 'cash'],
+  ],
   [['failed', 'mislukt'], ['failed']],
   [['returned', 'teruggeboekt'], ['returned']],
   [['released', 'vrijgegeven'], ['released']],
   [['declined', 'geweigerd'], ['declined']],
   [['supermarkt'], ['groceries', 'roundUp', 'refund']],
+  [['paid back', 'terugbetaald', 'betaalverzoek', 'request'], ['paidBack']],
+
+  // Notes, categories and a shop's tidy name.
+  [['garantie', 'bakker GARANTIE 2029'], ['lens']],
+  [['soundbar'], ['move']],
+  [
+    ['groceries', 'Boodschappen', 'boods'],
+    ['groceries', 'refund', 'reserved'],
+  ],
+  [
+    ['vrije tijd', 'leisure'],
+    ['lens', 'paidBack'],
+  ],
+  [['cash', 'contant', 'geldautomaat'], ['cash']],
+  [['albert heijn', 'heijn', 'AH to go'], ['reserved']],
 
   // Pots.
   [
@@ -149,8 +179,8 @@ async function liveAMonth(bank: TestBank, anna: TestCustomer) {
       amountCents,
       ...details,
     });
-  const swipe = async (amountCents, merchantName) =>
-    (await bank.authoriseCard(anna, { amountCents, merchantName })).authorisationId;
+  const swipe = async (amountCents, merchantName, more?) =>
+    (await bank.authoriseCard(anna, { amountCents, merchantName, ...more })).authorisationId;
 
   await anna.api.setIncomeSplit({
     split: {
@@ -165,13 +195,16 @@ async function liveAMonth(bank: TestBank, anna: TestCustomer) {
   await receive(CENTS.lookalike, 'Oma', '10 off axb cd');
   const { paymentId } = await anna.startTopup({ amountCents: CENTS.topup });
   await bank.checkout.finish(paymentId, 'paid');
-  await anna.move({ fromPotId: Main, toPotId: TV, amountCents: CENTS.move });
+  const move = await anna.move({ fromPotId: Main, toPotId: TV, amountCents: CENTS.move });
+  await anna.api.setNote({ transactionId: move.id, note: 'Soundbar' });
 
-  await pay(CENTS.lens, {
+  const lens = await pay(CENTS.lens, {
     payeeName: 'J. Bakker',
     iban: 'DE89370400440532013000',
     description: 'Lens XF 35mm f/1.4',
   });
+  await anna.api.setNote({ transactionId: lens.id, note: 'Garantie tot 2029' });
+  await anna.api.setCategory({ transactionId: lens.id, category: 'leisure' });
   const returned = await pay(CENTS.returned, { reference: 'RF18539007547034' });
   const order = await bank.shop.placeOrder({ amountCents: CENTS.ideal });
   const { id: transactionId } = await anna.payOrder(order, { potId: Main });
@@ -198,14 +231,19 @@ async function liveAMonth(bank: TestBank, anna: TestCustomer) {
   const failed = await pay(CENTS.failed, { description: 'Aanslag 5000 0567 8901 2345' });
   await bank.otherBank.decide({ txId: failed.id, state: 'failed' });
 
-  await anna.activeCard({ potId: TV });
+  const split = { transactionId: lens.id, sharesCents: [CENTS.paidBack], ...newKey() };
+  await bank.payRequest((await anna.api.splitPayment(split)).url);
+
+  const { id: cardId } = await anna.activeCard();
+  await swipe(CENTS.cash, 'Geldmaat', { channel: 'cash_machine' });
+  await anna.api.linkCard({ cardId, potId: TV });
   await anna.setRoundUps({ potId: Summer });
-  const groceries = await swipe(CENTS.groceries, 'Supermarkt');
+  const groceries = await swipe(CENTS.groceries, 'Supermarkt', { mcc: '5411' });
   await bank.settleCard(groceries, { amountCents: CENTS.groceries });
   await bank.cardNetwork.refund(groceries, { amountCents: CENTS.refund });
   const taxi = await swipe(CENTS.released, 'Taxi');
   await bank.cardNetwork.reverse(taxi);
-  await swipe(CENTS.reserved, 'Garage');
+  await swipe(CENTS.reserved, 'AH to go 5821');
   await swipe(CENTS.declined, 'Juwelier');
   await bank.settleCard(await swipe(20_00, 'Hotel'), { amountCents: 99_00 });
   await bank.settleCard(taxi, { amountCents: 31_00 });
@@ -251,6 +289,9 @@ test('the server and the phone find the same rows', async ({ bank, anna }) => {
 
       expect.soft(namesOf(found), search).toEqual(new Set(rows));
       expect.soft(onPhone(search), `${search}, on the phone`).toEqual(found);
+      expect
+        .soft(await anna.api.sumTransactions({ search }), search)
+        .toMatchObject({ count: found.length });
     }
   }
 });

@@ -31,8 +31,11 @@ export function kindsOf(type: TransactionType | undefined): TransactionKind[] {
 /** The contract's `isFound`, on the columns of the index `payments_of_account`. */
 export function findsPayment(wanted: AccountSearch): Condition {
   const hasLabel = labelConditions(wanted);
+  const isAtShop = sql`kind = any(${[...kindsOf('card'), ...kindsOf('ideal_payment')]})`;
 
-  return fitsSearch(wanted, ({ cents, labels, month }, potIds) => [
+  return fitsSearch(wanted, ({ key, cents, labels, categories, month }, potIds) => [
+    sql`party_key like ${`%${likeLiteral(key)}%`} and ${isAtShop}`,
+    categories.length > 0 && sql`category = any(${categories})`,
     potIds.length > 0 && sql`pot_id = any(${potIds}) or ${otherPotId} = any(${potIds})`,
     ...labels.map((label) => hasLabel[label]),
     cents !== null && sql`abs(amount_cents) = ${cents}`,
@@ -45,6 +48,11 @@ export function findsPayment(wanted: AccountSearch): Condition {
     month !== null &&
       isAmong(wanted, sql`kind = 'interest' and to_char(interest_month, 'MM') = ${month}`),
   ]);
+}
+
+/** By no more than a round-up or an income share has in common with its payment: a name and a pot. */
+export function findsPaymentOfMove(wanted: AccountSearch): Condition {
+  return fitsSearch(wanted, (_term, potIds) => [potIds.length > 0 && sql`pot_id = any(${potIds})`]);
 }
 
 export function findsDecline(wanted: AccountSearch): Condition {
@@ -96,7 +104,9 @@ function labelConditions(wanted: AccountSearch): Record<RowLabel, Condition> {
     paid_from: sql`paying_pot_id <> pot_id and returned_to_pot_id is null`,
     scheduled: isAmong(wanted, sql`kind in ('transfer_out', 'move') and schedule_id is not null`),
 
-    refund: sql`kind = 'card_refund'`,
+    refund: sql`kind in ('card_refund', 'card_refund_reversal')`,
+    request: sql`kind = 'request_payment'`,
+    paid_back: sql`kind = 'request_payment' and category is not null`,
     repayment: sql`kind = 'repayment'`,
     not_covered: isAmong(wanted, sql`${leftADebt} and repaid_cents < owed_cents`),
     repaid: isAmong(wanted, sql`${leftADebt} and repaid_cents = owed_cents`),

@@ -1,5 +1,6 @@
-import { addDays, BANK_TIME_ZONE, Refusal, type CheckedInput } from '@pots/contract';
+import { addDays, Refusal } from '@pots/contract';
 import { sql, type Expression, type SqlBool } from 'kysely';
+import { startOfDay, type Days } from '../../platform/database/bank-days.ts';
 import type { Database } from '../../platform/database/database.ts';
 
 /** From `start` up to `end`. Of the rows at `end` itself, it holds those below `endPosition`. */
@@ -14,16 +15,24 @@ interface Cursor {
   position: number;
 }
 
+export function spanOf({ from, to }: Partial<Days>): Span {
+  return {
+    start: startOfDay(from ?? '-infinity'),
+    end: startOfDay(to ? addDays(to, 1) : 'infinity'),
+    endPosition: sql`0`,
+  };
+}
+
 /** The chosen days, from the cursor's own row on: the other side of a move may be still to come. */
 export async function remainingSpan(
   db: Database,
   accountId: string,
-  { from, to, cursor: id }: CheckedInput<'listTransactions'>,
+  { cursor: id, ...days }: Partial<Days> & { cursor?: string },
 ): Promise<Span> {
-  const start = startOf(from ?? '-infinity');
-  const end = startOf(to ? addDays(to, 1) : 'infinity');
-  if (!id) return { start, end, endPosition: sql`0` };
+  const whole = spanOf(days);
+  if (!id) return whole;
 
+  const { start, end } = whole;
   const { createdAt, position } = await findCursor(db, accountId, id);
   const cursorAt = sql`${createdAt}::timestamptz`;
 
@@ -37,10 +46,6 @@ export async function remainingSpan(
 
 export function isIn({ start, end, endPosition }: Span): Expression<SqlBool> {
   return sql`created_at >= ${start} and (created_at, position) < (${end}, ${endPosition})`;
-}
-
-function startOf(day: string): Expression<Date> {
-  return sql`(${day}::timestamp at time zone ${BANK_TIME_ZONE})`;
 }
 
 async function findCursor(db: Database, accountId: string, id: string): Promise<Cursor> {

@@ -1,6 +1,7 @@
 import {
   addDays,
   limits,
+  partyKeyOf,
   paymentObstacles,
   type CollectionObstacle,
   type CollectionState,
@@ -136,6 +137,10 @@ export function retryWaiting(collections: StoredCollection[], { now }: DecisionC
 /** As opposed to one of the customer's choices about the creditor. */
 export function isInAccount(obstacle: CollectionObstacle | null): boolean {
   return paymentObstacles.some((one) => one === obstacle);
+}
+
+export function partyKeyOfCreditor(name: string): string | null {
+  return partyKeyOf({ kind: 'direct_debit', counterpartyName: name, counterpartyIban: null });
 }
 
 export function lastRefundDay(paidDay: Day): Day {

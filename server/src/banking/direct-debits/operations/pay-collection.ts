@@ -1,9 +1,15 @@
-import { creditorObstacleTo, RETURN_TIME, type CollectionObstacle } from '@pots/contract';
+import {
+  creditorObstacleTo,
+  RETURN_TIME,
+  type Category,
+  type CollectionObstacle,
+} from '@pots/contract';
 import { potOrMain } from '../../../ledger/account.ts';
 import type { DecisionContext, Effect } from '../../../ledger/operation.ts';
 import { billEffects, nextTry, type Bill } from '../../../payments/bills.ts';
 import { bookStep, doubleEntry } from '../../../payments/books.ts';
 import { obstacleTo, type OutgoingMoney } from '../../../payments/checks.ts';
+import { readChosenCategory } from '../../../payments/chosen-categories.ts';
 import {
   collected,
   readCounters,
@@ -20,6 +26,7 @@ import { saveNewPayment } from '../../../payments/store.ts';
 import { instantOn } from '../../../platform/calendar.ts';
 import {
   isInAccount,
+  partyKeyOfCreditor,
   readCollection,
   readIsWithdrawn,
   saveProgress,
@@ -38,22 +45,25 @@ interface Found {
   creditor: StoredCreditor | null;
   isWithdrawn: true | null;
   counters: AccountCounters;
+  category: Category | null;
 }
 
 /** Pays a collection whose day has come, or has it wait, or sends it back. */
 export function payCollection({
   id,
   creditorKey,
-}: Pick<Announced, 'id' | 'creditorKey'>): PaymentOperation<Found> {
+  creditorName,
+}: Pick<Announced, 'id' | 'creditorKey' | 'creditorName'>): PaymentOperation<Found> {
   return {
     reads: {
       collection: readCollection({ id }),
       creditor: readCreditor({ creditorId: creditorKey }),
       isWithdrawn: readIsWithdrawn({ id }),
       counters: readCounters,
+      category: readChosenCategory({ partyKey: partyKeyOfCreditor(creditorName) }),
     },
 
-    decide(account, { collection, creditor, isWithdrawn, counters }, context) {
+    decide(account, { collection, creditor, isWithdrawn, counters, category }, context) {
       if (collection?.state !== 'announced') return {};
       if (!creditor) throw new Error(`Collection ${id} has no creditor`);
       // The withdrawal may have come while the announcement was being committed, and missed it.
@@ -71,7 +81,7 @@ export function payCollection({
           : (creditorObstacleTo(creditor, amountCents) ?? inAccount);
       if (obstacle) return { effects: waitOrSendBack(collection, bill, obstacle, context) };
 
-      const { payment, effects } = debit(outgoing, collection, context);
+      const { payment, effects } = debit(outgoing, collection, context, category);
       effects.push(
         saveProgress(collection, {
           state: 'paid',
@@ -95,6 +105,7 @@ export function debit(
   { account, counters, pot, amountCents }: OutgoingMoney,
   { id, creditorName, creditorIban, description, reference }: Announced,
   context: DecisionContext,
+  category: Category | null = null,
 ): PaymentWithEffects {
   const payment = newPayment(
     account,
@@ -108,6 +119,7 @@ export function debit(
       counterpartyIban: creditorIban,
       description,
       reference,
+      category,
     },
     context,
   );

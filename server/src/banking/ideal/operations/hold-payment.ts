@@ -1,8 +1,9 @@
-import type { CheckedInput } from '@pots/contract';
+import { partyKeyOf, type Category, type CheckedInput } from '@pots/contract';
 import { potOf } from '../../../ledger/account.ts';
 import { keyOfRequest, paymentIdOf } from '../../../ledger/idempotency.ts';
 import { defineRead } from '../../../ledger/operation.ts';
 import { obstacleTo } from '../../../payments/checks.ts';
+import { readChosenCategory } from '../../../payments/chosen-categories.ts';
 import { readCounters, type AccountCounters } from '../../../payments/counters.ts';
 import { holdPayment } from '../../../payments/life-cycle.ts';
 import type { PaymentFacts, PaymentOperation } from '../../../payments/payment.ts';
@@ -20,21 +21,28 @@ const readIsPaid = defineRead<{ requestId: string }, boolean>(
 export function holdIdealPayment(
   input: CheckedInput<'payIdealRequest'>,
   { description, phoneNewUntil }: { description: string; phoneNewUntil: Date | null },
-): PaymentOperation<{ counters: AccountCounters; isPaid: boolean }> {
+): PaymentOperation<{ counters: AccountCounters; isPaid: boolean; category: Category | null }> {
   const { requestId, potId, amountCents, merchantName: counterpartyName, idempotencyKey } = input;
+  const kind = 'ideal_payment';
+  const partyKey = partyKeyOf({ kind, counterpartyName, counterpartyIban: null });
   const facts: PaymentFacts = {
-    kind: 'ideal_payment',
+    kind,
     idempotencyKey,
     counterpartyName,
+    partyKey,
     description,
     requestId,
   };
 
   return {
     key: keyOfRequest('payIdealRequest', input),
-    reads: { counters: readCounters, isPaid: readIsPaid({ requestId }) },
+    reads: {
+      counters: readCounters,
+      isPaid: readIsPaid({ requestId }),
+      category: readChosenCategory({ partyKey }),
+    },
 
-    decide(account, { counters, isPaid }, context) {
+    decide(account, { counters, isPaid, category }, context) {
       const pot = potOf(account, potId);
       if (!pot) return { refusal: 'not_found' };
       if (isPaid) return { refusal: 'ideal_already_paid' };
@@ -45,7 +53,7 @@ export function holdIdealPayment(
 
       const id = paymentIdOf(account.id, idempotencyKey);
       const followUp = { task: CONFIRM_IDEAL_PAYMENTS, dueAt: context.now };
-      return holdPayment(outgoing, { facts: { ...facts, id }, followUp }, context);
+      return holdPayment(outgoing, { facts: { ...facts, id, category }, followUp }, context);
     },
   };
 }

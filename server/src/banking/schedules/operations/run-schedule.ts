@@ -1,9 +1,10 @@
-import { addDays, type Day, type PaymentObstacle } from '@pots/contract';
+import { addDays, type Category, type Day, type PaymentObstacle } from '@pots/contract';
 import { potOf, type Account } from '../../../ledger/account.ts';
 import { bankKeyOf, paymentIdOf } from '../../../ledger/idempotency.ts';
 import type { DecisionContext, Effect } from '../../../ledger/operation.ts';
 import { billEffects, BILLS_CHANGED, nextTry } from '../../../payments/bills.ts';
 import { obstacleInPot, obstacleTo } from '../../../payments/checks.ts';
+import { readChosenCategory } from '../../../payments/chosen-categories.ts';
 import { readCounters, type AccountCounters } from '../../../payments/counters.ts';
 import { holdPayment } from '../../../payments/life-cycle.ts';
 import { moveBetweenPots } from '../../../payments/moves.ts';
@@ -27,12 +28,14 @@ interface Found {
   /** That day's payment, where a restore lost it and clearing's records brought it back. */
   recovered: Payment | null;
   isPaidByHand: boolean | null;
+  category: Category | null;
 }
 
 interface Occurrence {
   id: string;
   accountId: string;
   day: Day;
+  iban: string | null;
   /** The task that sees a transfer to this IBAN through. */
   taskFor: (iban: string) => string;
 }
@@ -49,13 +52,14 @@ export function occurrenceIds(
 }
 
 /** Pays one day of a schedule, or has it wait, or gives it up. It does nothing once that day is dealt with. */
-export function runSchedule({ id, accountId, day, taskFor }: Occurrence): PaymentOperation<Found> {
+export function runSchedule(occurrence: Occurrence): PaymentOperation<Found> {
+  const { id, accountId, day, taskFor } = occurrence;
   const { idempotencyKey, paymentId } = occurrenceIds(accountId, id, day);
 
   function pay(
     account: Account,
     { potId, toPotId, amountCents, payeeName, iban, description, reference }: ActiveSchedule,
-    counters: AccountCounters,
+    { counters, category }: Found,
     context: DecisionContext,
   ): PaymentDecision | PaymentObstacle {
     const facts = { id: paymentId, idempotencyKey, scheduleId: id };
@@ -78,7 +82,7 @@ export function runSchedule({ id, accountId, day, taskFor }: Occurrence): Paymen
       obstacleTo(outgoing, context) ??
       holdPayment(
         outgoing,
-        { facts: { ...facts, ...payee, kind: 'transfer_out' }, followUp },
+        { facts: { ...facts, ...payee, category, kind: 'transfer_out' }, followUp },
         context,
       )
     );
@@ -90,9 +94,11 @@ export function runSchedule({ id, accountId, day, taskFor }: Occurrence): Paymen
       counters: readCounters,
       recovered: readPayment({ id: paymentId }),
       isPaidByHand: readIsPaidByHand({ id }),
+      category: readChosenCategory({ partyKey: occurrence.iban }),
     },
 
-    decide(account, { schedule, counters, recovered, isPaidByHand }, context) {
+    decide(account, found, context) {
+      const { schedule, recovered, isPaidByHand } = found;
       if (!schedule || !isActive(schedule) || schedule.nextDay !== day) return {};
 
       const moveOn = saveSchedule(continuedFrom({ ...schedule, lastPaidDay: day }, day));
@@ -103,7 +109,7 @@ export function runSchedule({ id, accountId, day, taskFor }: Occurrence): Paymen
         };
       }
 
-      const result = pay(account, schedule, counters, context);
+      const result = pay(account, schedule, found, context);
       if (typeof result === 'string') return { effects: waitOrGiveUp(schedule, result, context) };
       if (result.refusal) return result;
 

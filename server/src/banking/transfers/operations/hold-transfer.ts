@@ -1,7 +1,8 @@
-import { limits, type CheckedInput } from '@pots/contract';
+import { limits, type Category, type CheckedInput } from '@pots/contract';
 import { potOf } from '../../../ledger/account.ts';
 import { keyOfRequest, paymentIdOf } from '../../../ledger/idempotency.ts';
 import { obstacleTo } from '../../../payments/checks.ts';
+import { readChosenCategory } from '../../../payments/chosen-categories.ts';
 import { readCounters, type AccountCounters } from '../../../payments/counters.ts';
 import { holdPayment } from '../../../payments/life-cycle.ts';
 import type { PaymentFacts, PaymentOperation } from '../../../payments/payment.ts';
@@ -10,7 +11,7 @@ import type { PaymentFacts, PaymentOperation } from '../../../payments/payment.t
 export function holdTransfer(
   input: CheckedInput<'transfer'>,
   { task, phoneNewUntil }: { task: string; phoneNewUntil: Date | null },
-): PaymentOperation<{ counters: AccountCounters }> {
+): PaymentOperation<{ counters: AccountCounters; category: Category | null }> {
   const { potId, amountCents, idempotencyKey } = input;
   const facts: PaymentFacts = {
     kind: 'transfer_out',
@@ -23,9 +24,9 @@ export function holdTransfer(
 
   return {
     key: keyOfRequest('transfer', input),
-    reads: { counters: readCounters },
+    reads: { counters: readCounters, category: readChosenCategory({ partyKey: input.iban }) },
 
-    decide(account, { counters }, context) {
+    decide(account, { counters, category }, context) {
       const pot = potOf(account, potId);
       if (!pot) return { refusal: 'not_found' };
       if (input.iban === account.iban) return { refusal: 'own_iban' };
@@ -37,7 +38,7 @@ export function holdTransfer(
 
       const id = paymentIdOf(account.id, idempotencyKey);
       const followUp = { task, dueAt: context.now };
-      return holdPayment(outgoing, { facts: { ...facts, id }, followUp }, context);
+      return holdPayment(outgoing, { facts: { ...facts, id, category }, followUp }, context);
     },
   };
 }

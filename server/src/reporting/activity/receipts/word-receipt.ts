@@ -1,0 +1,124 @@
+import {
+  dayOf,
+  formatIban,
+  formatPaymentReference,
+  type Day,
+  type ForeignAmount,
+  type Language,
+  type Transaction,
+  type TransactionKind,
+} from '@pots/contract';
+import { toBankTime } from '../../../platform/calendar.ts';
+import { hasIbanShape, type LineKind } from '../../statements/content/line.ts';
+import type { Wording } from '../../statements/content/wording.ts';
+import { receiptTexts } from './texts.ts';
+
+interface Facts {
+  payment: Transaction;
+  undoneAt: string | null;
+  /** With their reversals. */
+  refunds: Transaction[];
+  cardLast4: string | null;
+  today: Day;
+}
+
+/** All that a receipt says. It goes to strangers, so it has no balance, pot, category or note. */
+export interface WordedReceipt {
+  language: Language;
+  date: Day;
+  fileName: string;
+  title: string;
+  subtitle: string;
+  amount: string;
+  party: string;
+  /** A warning, unless the payment is booked and stands in full. */
+  status: { text: string; isWarning: boolean };
+  details: [caption: string, value: string][];
+  footnote: string;
+  pageLabel: string;
+}
+
+export function wordReceipt(facts: Facts, wording: Wording): WordedReceipt {
+  const { payment, today } = facts;
+  const { amountCents, owedCents, partyName, createdAt } = payment;
+  const { language } = wording;
+  const texts = receiptTexts[language];
+  const withParty = amountCents > 0 ? texts.from : texts.to;
+
+  return {
+    language,
+    date: today,
+    fileName: `${texts.file}-${dayOf(new Date(createdAt))}-${payment.id.slice(-6)}.pdf`,
+    title: texts.title,
+    subtitle: texts.asOf(wording.date(today)),
+    amount: wording.money(Math.abs(amountCents) + owedCents),
+    party: partyName ? withParty(partyName) : kindOf(payment, wording),
+    status: statusOf(facts, wording),
+    details: detailsOf(facts, wording),
+    footnote: texts.timeZone,
+    pageLabel: wording.texts.page(1),
+  };
+}
+
+function statusOf(
+  { payment, undoneAt, refunds }: Facts,
+  { language, date, money }: Wording,
+): WordedReceipt['status'] {
+  const texts = receiptTexts[language];
+  const { type, kind, state, amountCents } = payment;
+  const refundedCents = refunds.reduce((sum, one) => sum + one.amountCents - one.owedCents, 0);
+  const warning = (text: string): WordedReceipt['status'] => ({ text, isWarning: true });
+
+  if (undoneAt) {
+    const undone = type === 'card' ? 'released' : state === 'failed' ? 'failed' : 'returned';
+    return warning(texts[undone](date(dayOf(new Date(undoneAt)))));
+  }
+  if (state === 'pending') return warning(type === 'card' ? texts.reserved : texts.pending);
+  if (refundedCents > 0) return warning(texts.refunded(money(refundedCents)));
+  if (kind === 'card_refund_reversal') return warning(texts.refundReversed);
+
+  return { text: amountCents > 0 ? texts.received : texts.paid, isWarning: false };
+}
+
+function detailsOf({ payment, cardLast4 }: Facts, wording: Wording): WordedReceipt['details'] {
+  const { counterpartyIban: iban, reference, purchase, createdAt, bookedAt } = payment;
+  const { language } = wording;
+  const texts = receiptTexts[language];
+  const { column } = wording.texts;
+  const moment = (instant: string): string =>
+    `${wording.date(dayOf(new Date(instant)))}, ${toBankTime(new Date(instant)).slice(-5)}`;
+
+  const details: [string, string | null | undefined][] = [
+    [column.kind, kindOf(payment, wording)],
+    [texts.counterparty, payment.counterpartyName],
+    [column.iban, iban && hasIbanShape(iban) ? formatIban(iban) : iban],
+    [texts.place, [purchase?.town, purchase?.country].filter(Boolean).join(', ')],
+    [texts.foreignAmount, purchase?.foreign && foreignMoney(purchase.foreign, language)],
+    [texts.card, cardLast4 && `•••• ${cardLast4}`],
+    [column.description, wording.descriptionOf(payment)],
+    [column.reference, reference && formatPaymentReference(reference)],
+    [texts.madeAt, moment(createdAt)],
+    [texts.bookedAt, bookedAt && moment(bookedAt)],
+    [column.transactionId, payment.id],
+  ];
+
+  return details.filter((detail): detail is [string, string] => Boolean(detail[1]));
+}
+
+function kindOf({ kind }: Transaction, { texts }: Wording): string {
+  const names: Partial<Record<TransactionKind | LineKind, string>> = {
+    ...texts.kind,
+    card_payment: texts.kind.card,
+  };
+
+  return names[kind] ?? '';
+}
+
+function foreignMoney(
+  { currency, minorUnits, decimals }: ForeignAmount,
+  language: Language,
+): string {
+  const digits = { minimumFractionDigits: decimals, maximumFractionDigits: decimals };
+
+  return `${currency} ${(Math.abs(minorUnits) / 10 ** decimals).toLocaleString(language, digits)}`;
+}

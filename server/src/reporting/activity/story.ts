@@ -1,0 +1,55 @@
+import { dayOf, type Day, type Story, type Transaction } from '@pots/contract';
+import { sql } from 'kysely';
+import type { Handler } from '../../bank/handler.ts';
+import { findTransaction, potsEverOf } from '../../payments/transactions.ts';
+import type { Database } from '../../platform/database/database.ts';
+import { readAutomaticMoves, readPotChanges } from './linked-moves.ts';
+import { isIn, spanOf } from './span.ts';
+import { readSteps } from './steps.ts';
+import { readCardLast4 } from './transactions.ts';
+
+export const getStory: Handler<'getStory'> = async ({ db }, { transactionId }, { accountId }) => {
+  const transaction = await findTransaction(db, accountId, transactionId);
+  const account = { accountId, pots: await potsEverOf(db, accountId) };
+
+  return {
+    steps: await readSteps(db, accountId, transaction),
+    moves: [
+      ...(await readAutomaticMoves(db, account, [transaction])),
+      ...(await readPotChanges(db, account, transaction)),
+    ],
+    cardLast4: await readCardLast4(db, transaction),
+    year: await readYear(db, accountId, transaction),
+  };
+};
+
+const RECEIVED = sql`kind in ('transfer_in', 'request_payment')`;
+const PAID = sql`kind in ('card_payment', 'ideal_payment', 'transfer_out', 'direct_debit')`;
+const PAID_OR_REFUNDED = sql`kind in (
+  'card_payment', 'ideal_payment', 'transfer_out', 'direct_debit', 'card_refund', 'card_refund_reversal')`;
+
+async function readYear(
+  db: Database,
+  accountId: string,
+  { type, partyKey, createdAt }: Transaction,
+): Promise<Story['year']> {
+  if (!partyKey) return null;
+
+  const year = dayOf(new Date(createdAt)).slice(0, 4);
+  const span = spanOf({ from: `${year}-01-01` as Day, to: `${year}-12-31` as Day });
+  const isOfYear = sql`account_id = ${accountId} and party_key = ${partyKey} and ${isIn(span)}`;
+  const isReceived = type === 'transfer_in';
+
+  // Debts are asked for apart, so that the rest comes from the account's index alone.
+  const debts = sql`select coalesce(sum(owed_cents), 0) from payments where owed_cents > 0 and ${isOfYear}`;
+  const netCents = sql`coalesce(sum(amount_cents), 0)`;
+
+  const totals = sql<{ count: number; cents: number }>`(
+    select count(*) filter (where ${isReceived ? RECEIVED : PAID}) as count,
+      (${isReceived ? netCents : sql`(${debts}) - ${netCents}`})::bigint as cents
+    from payments
+    where ${isOfYear} and ${isReceived ? RECEIVED : PAID_OR_REFUNDED} and returned_to_pot_id is null)`;
+  const found = await db.selectFrom(totals.as('totals')).selectAll().executeTakeFirstOrThrow();
+
+  return found.count > 0 ? { year: Number(year), ...found } : null;
+}
