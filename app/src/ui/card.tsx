@@ -83,11 +83,11 @@ export function Paragraph({ title, text }: { title: string; text: string }): Rea
 }
 
 const styles = StyleSheet.create({
-  card: { borderRadius: size.corner, paddingHorizontal: size.inset, paddingVertical: 4 },
+  card: { borderRadius: size.corner, paddingHorizontal: size.inset, paddingVertical: 2 },
   slice: { paddingHorizontal: size.inset },
-  top: { paddingTop: 4, borderTopLeftRadius: size.corner, borderTopRightRadius: size.corner },
+  top: { paddingTop: 2, borderTopLeftRadius: size.corner, borderTopRightRadius: size.corner },
   bottom: {
-    paddingBottom: 4,
+    paddingBottom: 2,
     borderBottomLeftRadius: size.corner,
     borderBottomRightRadius: size.corner,
   },

@@ -47,7 +47,7 @@ function ShownSheet({ title, onClose, isTall, footer, children }: Props): ReactN
   const opacity = use(IsInBackgroundContext) ? 0 : 1;
 
   const motion = useSheetMotion(onClose);
-  const { dismiss, onLayout, sheetStyle, shadeStyle } = motion;
+  const { dismiss, isLeaving, onLayout, sheetStyle, shadeStyle } = motion;
   const barDrag = useSheetDrag(motion);
   const entrance = useReducedMotion() ? undefined : animations.slideUp;
   const extent = isTall ? styles.tall : styles.fitting;
@@ -58,7 +58,10 @@ function ShownSheet({ title, onClose, isTall, footer, children }: Props): ReactN
         behavior="padding"
         style={[styles.window, { paddingTop: top + size.gap, opacity }]}
       >
-        <Animated.View style={[styles.front, extent, entrance]}>
+        <Animated.View
+          aria-hidden={isLeaving}
+          style={[styles.front, extent, entrance, isLeaving && styles.untouchable]}
+        >
           <Animated.View
             onAccessibilityEscape={dismiss}
             onLayout={onLayout}
@@ -90,7 +93,7 @@ function ShownSheet({ title, onClose, isTall, footer, children }: Props): ReactN
             aria-hidden
             accessible={false}
             tabIndex={-1}
-            onPress={() => dismiss()}
+            onPress={dismiss}
             style={StyleSheet.absoluteFill}
           />
         </Animated.View>
@@ -111,6 +114,7 @@ const styles = StyleSheet.create({
   window: { flex: 1, justifyContent: 'flex-end', overflow: 'hidden' },
   shade: { backgroundColor: 'rgba(0, 0, 0, 0.55)' },
   front: { zIndex: 1 },
+  untouchable: { pointerEvents: 'none' },
   fitting: { flexShrink: 1 },
   tall: { flexShrink: 1, flexGrow: 1 },
   sheet: { borderTopWidth: 1, borderTopLeftRadius: 28, borderTopRightRadius: 28 },

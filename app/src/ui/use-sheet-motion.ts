@@ -25,6 +25,7 @@ const RETURN = { duration: duration.usual, easing: easeOut };
 export interface SheetMotion {
   /** Slides the sheet out, and then closes it. */
   dismiss: () => void;
+  isLeaving: boolean;
   /** How far the sheet is below its place. */
   offset: SharedValue<number>;
   height: SharedValue<number>;
@@ -37,26 +38,25 @@ export function useSheetMotion(onClose: () => void): SheetMotion {
   const height = useSharedValue(useWindowDimensions().height);
   const offset = useSharedValue(0);
 
-  // A sheet whose owner keeps it open is still here after `onClose`, and comes back.
-  const [closings, setClosings] = useState(0);
-  useOnChange(closings, () => offset.set(withTiming(0, RETURN)));
+  const [isLeaving, setIsLeaving] = useState(false);
 
   function close(): void {
     onClose();
-    setClosings((count) => count + 1);
+    // A sheet whose owner keeps it open is still here after that, and comes back.
+    setIsLeaving(false);
   }
 
-  const dismiss = (): void => {
-    'worklet';
+  useOnChange(isLeaving, () =>
     offset.set(
-      withTiming(height.get(), LEAVE, (hasLeft) => {
-        if (hasLeft) scheduleOnRN(close);
-      }),
-    );
-  };
+      isLeaving
+        ? withTiming(height.get(), LEAVE, () => scheduleOnRN(close))
+        : withTiming(0, RETURN),
+    ),
+  );
 
   return {
-    dismiss,
+    dismiss: () => setIsLeaving(true),
+    isLeaving,
     offset,
     height,
     onLayout: ({ nativeEvent: { layout } }) => height.set(layout.height),
@@ -76,7 +76,7 @@ export function useSheetDrag({ offset, height, dismiss }: SheetMotion, enabled =
       scheduleOnRN(guardAgainstSecondTap, { pageX: absoluteX, pageY: absoluteY });
 
       const restsAt = offset.get() + COASTING * velocityY;
-      if (!canceled && restsAt > SHARE_THAT_CLOSES * height.get()) dismiss();
+      if (!canceled && restsAt > SHARE_THAT_CLOSES * height.get()) scheduleOnRN(dismiss);
       else offset.set(withTiming(0, RETURN));
     },
   });
