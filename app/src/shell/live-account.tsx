@@ -13,7 +13,7 @@ import { type LiveState, LiveStoreContext, useAccount, useToday } from '../api/a
 import { useIsLaunched } from '../api/launches.ts';
 import { refreshOverview, useLiveOverview } from '../api/overview.ts';
 import { useMailLanguage, useProfile } from '../api/profile.ts';
-import { useTransactions } from '../api/transactions.ts';
+import { useKeepActivityLoaded } from '../api/transactions.ts';
 import { LogOutButton } from '../features/auth/log-out-button.tsx';
 import { useDirectDebits } from '../features/direct-debits/api.ts';
 import { useKeepInboxLoaded } from '../features/inbox/api.ts';
@@ -92,7 +92,7 @@ function LiveStore({ account, isOffline, children }: PropsWithChildren<LiveState
 
 /** Loads what the other screens show, so that it is there offline even if they were never opened. */
 function Prefetch(): ReactNode {
-  useTransactions({});
+  useKeepActivityLoaded();
   useKeepInboxLoaded();
   useProfile();
   usePayees();

@@ -21,20 +21,30 @@ export interface TileAction {
 
 /** Up to four actions side by side, or in pairs where their words would not fit. */
 export function ActionTiles({ actions }: { actions: TileAction[] }): ReactNode {
+  const isTextLarge = useIsTextLarge();
+  const isInPairs = (useIsNarrow() && actions.length > 3) || isTextLarge;
+
   return (
     <View style={styles.tiles}>
       {actions.map((action) => (
-        <Tile key={action.icon} {...action} />
+        <Tile key={action.icon} {...action} isInPairs={isInPairs} />
       ))}
     </View>
   );
 }
 
-function Tile({ icon, label, name, onPress, isOn, isDisabled, isBusy }: TileAction): ReactNode {
+function Tile({
+  icon,
+  label,
+  name,
+  onPress,
+  isOn,
+  isDisabled,
+  isBusy,
+  isInPairs,
+}: TileAction & { isInPairs: boolean }): ReactNode {
   const colours = useColours();
   const playHaptic = useHaptics();
-  const isTextLarge = useIsTextLarge();
-  const isInPairs = useIsNarrow() || isTextLarge;
 
   const isSwitch = isOn !== undefined;
   const backgroundColor = isOn ? colours.accent : colours.surface;
