@@ -1,6 +1,8 @@
 import type { Locator, Request } from '@playwright/test';
 import { endpointNames, endpoints, type EndpointName } from '@pots/contract';
 import type { Journey } from './support/actions/action.ts';
+import { activity } from './support/actions/activity.ts';
+import { cardRules } from './support/actions/card-rules.ts';
 import { card } from './support/actions/card.ts';
 import { directDebits } from './support/actions/direct-debits.ts';
 import { inbox } from './support/actions/inbox.ts';
@@ -17,6 +19,8 @@ const journeys: Record<string, Journey> = {
   ...pots,
   ...paying,
   ...card,
+  ...cardRules,
+  ...activity,
   ...profile,
   ...inbox,
   ...notifications,
