@@ -2,11 +2,15 @@ import { expect, type Page } from '@playwright/test';
 import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 
 /** Follows the sandbox's invitation, and returns the back office's tab, signed in. */
-export async function becomeOperator(sandbox: Page, bank: TestBank) {
+export async function becomeOperator(
+  sandbox: Page,
+  bank: TestBank,
+  button = /Become an operator|New invitation/u,
+) {
   const email = 'olivia@pots.example';
 
   const opening = sandbox.context().waitForEvent('page');
-  await sandbox.getByRole('button', { name: /Become an operator|New invitation/u }).click();
+  await sandbox.getByRole('button', { name: button }).click();
   const office = await opening;
 
   await office.getByLabel('Name').fill('Olivia Operator');

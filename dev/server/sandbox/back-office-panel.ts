@@ -1,3 +1,4 @@
+import type { Html } from '@pots/server/back-office/pages/html.ts';
 import { inviteOperator } from '@pots/server/identity/operators/invitations.ts';
 import { html } from 'hono/html';
 import { card, live, type Panel } from './panel.ts';
@@ -10,21 +11,16 @@ export const backOfficePanel: Panel = (http, { server: { bank } }) => {
   const wayIn = live(http, '/back-office', async () => {
     const operator = await bank.db.selectFrom('operators').select('id').limit(1).executeTakeFirst();
 
+    if (!operator) return becomeOperator('Become an operator');
+
     return html`<form class="row" method="post" action="/invitation" target="_blank">
-      ${
-        operator
-          ? html`<a class="button" href="${bank.settings.publicUrl}/admin" target="_blank"
-                >Open the back office</a
-              >
-              <a
-                class="button quiet"
-                href="${bank.settings.publicUrl}/admin/launches"
-                target="_blank"
-                >Launch features</a
-              >
-              <button class="quiet">New invitation</button>`
-          : html`<button>Become an operator</button>`
-      }
+      <a class="button" href="${bank.settings.publicUrl}/admin" target="_blank"
+        >Open the back office</a
+      >
+      <a class="button quiet" href="${bank.settings.publicUrl}/admin/launches" target="_blank"
+        >Launch features</a
+      >
+      <button class="quiet">New invitation</button>
     </form>`;
   });
 
@@ -35,3 +31,9 @@ export const backOfficePanel: Panel = (http, { server: { bank } }) => {
       await wayIn(),
     );
 };
+
+export function becomeOperator(label: string): Html {
+  return html`<form method="post" action="/invitation" target="_blank">
+    <button>${label}</button>
+  </form>`;
+}

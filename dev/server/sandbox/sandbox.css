@@ -20,11 +20,79 @@
     top: 20px;
   }
 }
+.controls {
+  flex: 1 1 340px;
+  min-width: 0;
+}
 .panels {
   display: grid;
-  flex: 1 1 340px;
-  grid-template-columns: repeat(auto-fit, minmax(min(380px, 100%), 1fr));
+  grid-template-columns: repeat(auto-fill, minmax(min(380px, 100%), 1fr));
   gap: 12px;
+}
+[data-group]:not([hidden]) {
+  display: contents;
+}
+.in-view .list {
+  max-height: 150px;
+}
+.next-step {
+  padding: 10px 20px;
+  border-radius: 20px;
+  background: #d4f56e;
+  color: #14201c;
+}
+.next-step .row {
+  min-height: 48px;
+}
+.next-step :is(button, .button, code) {
+  background: #14201c;
+  color: #ffffff;
+}
+.next-step :focus-visible {
+  outline-color: #14201c;
+}
+.groups {
+  display: flex;
+  flex-wrap: wrap;
+  gap: 4px;
+}
+.groups label {
+  position: relative;
+  padding: 11px 18px;
+  border-radius: 999px;
+  font-size: 1rem;
+}
+.groups label:has(:checked) {
+  background: var(--text);
+  color: var(--canvas);
+}
+.groups label:has(:focus-visible) {
+  outline: 2px solid var(--accent);
+  outline-offset: 2px;
+}
+.groups input {
+  position: absolute;
+  inset: 0;
+  min-height: 0;
+  height: 100%;
+  opacity: 0;
+  cursor: pointer;
+}
+.steps {
+  gap: 6px;
+}
+.steps button {
+  flex-grow: 1;
+  padding-inline: 10px;
+  font-size: 0.875rem;
+}
+progress {
+  width: 100%;
+  accent-color: var(--accent);
+}
+/* Live markup with nothing to show takes no gap either. */
+.stack > [hx-get]:not(:has(*)) {
+  position: absolute;
 }
 .qr {
   width: 132px;

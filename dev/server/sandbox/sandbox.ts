@@ -10,15 +10,26 @@ import { clockPanel } from './clock-panel.ts';
 import { creditorPanel } from './creditor-panel.ts';
 import { invoicePanel } from './invoice-panel.ts';
 import { mailboxPanel } from './mailbox-panel.ts';
+import { nextStep } from './next-step.ts';
 import { sendMoneyPanel, transfersPanel } from './other-bank-panels.ts';
 import type { SandboxParts } from './panel.ts';
 import { phonePanel } from './phone-panel.ts';
 import { shopPanel } from './shop-panel.ts';
 
-const COLUMNS = [
-  [mailboxPanel, backOfficePanel, sendMoneyPanel, transfersPanel, checkoutPanel, phonePanel],
-  [clockPanel, creditorPanel, letterboxPanel, terminalPanel, shopPanel, invoicePanel],
-];
+/** All but the mailbox and the clock, which stay in view. */
+const GROUPS = {
+  Transfers: [sendMoneyPanel, transfersPanel, invoicePanel],
+  Card: [terminalPanel, letterboxPanel],
+  Online: [shopPanel, checkoutPanel],
+  Bills: [creditorPanel],
+  'Bank and phone': [backOfficePanel, phonePanel],
+};
+
+const ALL = 'All';
+
+const SHOW_GROUP = `for (const group of document.querySelectorAll('[data-group]')) {
+  group.hidden = ![group.dataset.group, '${ALL}'].includes(event.target.value);
+}`;
 
 const SANDBOX_FILES = [
   { path: '/sandbox.css', type: 'text/css', source: import.meta.resolve('./sandbox.css') },
@@ -35,13 +46,29 @@ export async function createSandbox(parts: SandboxParts): Promise<FastifyInstanc
   await http.register(formBody);
   await http.register(assets, { extraFiles: SANDBOX_FILES });
 
-  const columns = COLUMNS.map((panels) => panels.map((panel) => panel(http, parts)));
+  const hint = nextStep(http, parts);
+  const inView = [mailboxPanel, clockPanel].map((panel) => panel(http, parts));
+  const groups = Object.entries(GROUPS).map(([name, panels]) => ({
+    name,
+    cards: panels.map((panel) => panel(http, parts)),
+  }));
 
   http.get('/', async (_request, reply) => {
-    const cards = columns.map(
-      (column) => html`<div class="stack">${column.map(async (draw) => draw())}</div>`,
-    );
-    return sendHtml(reply, sandboxPage(parts.appUrl, cards));
+    const controls = html`${await hint()}
+      <div class="panels in-view">${inView.map(async (draw) => draw())}</div>
+      <div class="groups" role="radiogroup" aria-label="Panels" onchange="${SHOW_GROUP}">
+        ${[...Object.keys(GROUPS), ALL].map(groupChoice)}
+      </div>
+      <div class="panels">
+        ${groups.map(
+          ({ name, cards }, index) =>
+            html`<div data-group="${name}" ${index > 0 && 'hidden'}>
+              ${cards.map(async (draw) => draw())}
+            </div>`,
+        )}
+      </div>`;
+
+    return sendHtml(reply, sandboxPage(parts.appUrl, controls));
   });
 
   // A browser cannot follow a pots:// link. The dev app's browser sheet listens for this instead.
@@ -59,7 +86,19 @@ export async function createSandbox(parts: SandboxParts): Promise<FastifyInstanc
   return http;
 }
 
-function sandboxPage(appUrl: string | undefined, cards: Html[]): Html {
+function groupChoice(name: string, index: number): Html {
+  return html`<label>
+    <input
+      type="radio"
+      name="group"
+      value="${name}"
+      autocomplete="off"
+      ${index === 0 && 'checked'}
+    />${name}
+  </label>`;
+}
+
+function sandboxPage(appUrl: string | undefined, controls: Html): Html {
   return htmlDocument({
     title: 'Pots sandbox',
     assetsPath: '',
@@ -77,7 +116,7 @@ function sandboxPage(appUrl: string | undefined, cards: Html[]): Html {
           src="${appUrl}/"
           allow="camera; clipboard-write"
         ></iframe>
-        <div class="panels">${cards}</div>
+        <div class="controls stack">${controls}</div>
       </main>`,
   });
 }

@@ -23,4 +23,11 @@ export const billers = {
     mandateId: 'BM-77104',
     description: 'Phone plan',
   },
+  housing: {
+    creditorName: 'Woonstichting De Linde',
+    creditorId: 'NL66ZZZ900000040000',
+    creditorIban: 'NL52TEST0000000404',
+    mandateId: 'HUUR-30817',
+    description: 'Rent',
+  },
 } satisfies Record<string, Omit<Bill, 'payerIban' | 'amountCents' | 'dueDay'>>;

@@ -14,7 +14,7 @@ import {
 import type { CollectionReport } from '@pots/server/providers/collections.ts';
 import type { MovementsPage, MovementsRequest } from '@pots/server/providers/movements.ts';
 import type { Selectable } from 'kysely';
-import { compareWithHolder } from './account-holders.ts';
+import { compareWithHolder, ibanOfPayer } from './account-holders.ts';
 import { Creditors } from './creditors.ts';
 import { Journal } from './journal.ts';
 import { MonthlyBills } from './monthly-bills.ts';
@@ -113,7 +113,8 @@ export class OtherBank implements Clearing {
       .values({ id, payeeIban, amountCents })
       .execute();
 
-    await this.tellPots({ id, state: 'incoming', payerIban: 'NL91ABNA0417164300', ...transfer });
+    const payerIban = ibanOfPayer(transfer.payerName ?? '');
+    await this.tellPots({ id, state: 'incoming', payerIban, ...transfer });
   }
 
   async tellPots(callback: ClearingCallback): Promise<void> {
