@@ -55,7 +55,7 @@ async function liveADay(bank: TestBank, anna: TestCustomer) {
     sharesCents: [42_00, 42_00, 42_00],
     idempotencyKey: randomUUID(),
   });
-  await bank.payRequest(url, { name: 'S. de Wit' });
+  await bank.payRequest(url, { payerName: 'S. de Wit' });
   await bank.finishDueWork();
   await spend(bank, anna, { merchantName: 'BUURTSUPER 1432', mcc: '5411', amountCents: 22_13 });
 
@@ -148,8 +148,7 @@ inEachLook(({ language, main, texts, see }) => {
     await expect(app.button(story.actions.split)).toBeHidden();
     await expect(app.text(withAmount(story.step.reserved, 160_00))).toBeVisible();
     await expect(app.text(withAmount(story.step.booked, 168_00))).toBeVisible();
-    await app.text('CCV*Café Olivier').scrollIntoViewIfNeeded();
-    await see('payment-end', app.text('CCV*Café Olivier'));
+    await expect(app.text('CCV*Café Olivier')).toBeVisible();
 
     const [receipt] = await Promise.all([
       page.waitForEvent('download'),
@@ -232,9 +231,15 @@ test('offline, a payment shows what the phone has, and a filter says what it can
 }) => {
   await liveADay(bank, anna);
   await app.enterAs(anna);
-  await untilCached(page, 'Tokyo');
+  await untilCached(page, 'Tokyo', 'round_up');
   await restartInAirplaneMode(page);
   await app.typeDigits();
+
+  await app.pot('Japan').click();
+  await expect(app.row(/Round-up.*\+€0\.87/u)).toBeVisible();
+  await expect(app.row(/Income split.*\+€265\.00/u)).toBeVisible();
+  await expect(app.text('only what is saved on this phone')).toBeVisible();
+  await app.tap('Back');
 
   await app.row('Buurtsuper').click();
   await expect(app.text('Paid from Groceries')).toBeVisible();

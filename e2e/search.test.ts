@@ -53,6 +53,7 @@ inEachLook(({ texts: { activity, search, ui }, see }) => {
     await field.fill('holiday');
     await see('search-pot', app.row('→ Holiday'));
     await field.fill('oma zoe');
+    await expect(app.row('→ Holiday')).toHaveCount(0);
     await see('search-offline', app.text(search.onlySaved));
     await expect(app.row('Zoë Oma')).toBeVisible();
     await expect(rent).toBeHidden();

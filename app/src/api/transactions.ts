@@ -12,6 +12,7 @@ import { useMemo } from 'react';
 import type { Api } from '../session/api.ts';
 import { useSession } from '../session/use-session.ts';
 import { type Action, useAction } from '../ui/use-action.ts';
+import { useAccount } from './account.ts';
 import { reload } from './reload.ts';
 import {
   applyFilter,
@@ -82,6 +83,16 @@ export function useTransactions(filter: TransactionFilter): UseInfiniteQueryResu
   return useList(filter, joinPages);
 }
 
+/** For offline use. Round-ups and income shares are rows of a pot, but not of the whole list. */
+export function useKeepActivityLoaded(): void {
+  const hasAutomaticMoves = useAccount(({ roundUpPotId, incomeSplit }) =>
+    Boolean(roundUpPotId ?? incomeSplit),
+  );
+
+  useTransactions({});
+  useTransactions(hasAutomaticMoves ? { type: 'internal' } : {});
+}
+
 export function useDaySums(filter: TransactionFilter): DaySums | undefined {
   return useList(filter, joinDays).data;
 }
@@ -93,7 +104,7 @@ export function useTotals(filter: TransactionFilter): UseQueryResult<Totals> {
     queryKey: [TRANSACTIONS, 'totals', filter],
     queryFn: () => api.sumTransactions({ ...filter, view: 'folded' }),
     ...UNTIL_A_NEW_REVISION,
-    ...(isSearch(filter) && NOT_PERSISTED),
+    ...NOT_PERSISTED,
   });
 }
 

@@ -8,6 +8,7 @@ export const en = {
   adviceWithFilters: 'We only searched within your filters.',
   searchEverywhere: 'Search everywhere',
   onlySaved: 'Only what is saved on this phone was searched. Go online to find everything.',
+  onlySavedShown: 'This is only what is saved on this phone.',
   totals: {
     one: '1 transaction',
     many: '{{number}} transactions',
@@ -41,6 +42,7 @@ export const nl: Translation<typeof en> = {
   adviceWithFilters: 'Er is alleen binnen je filters gezocht.',
   searchEverywhere: 'Zoek overal',
   onlySaved: 'Alleen wat op deze telefoon staat is doorzocht. Ga online om alles te vinden.',
+  onlySavedShown: 'Dit is alleen wat op deze telefoon staat.',
   totals: {
     one: '1 transactie',
     many: '{{number}} transacties',

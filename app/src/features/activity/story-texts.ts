@@ -52,7 +52,7 @@ export const nl: Translation<typeof en> = {
   pot: {
     from: 'Uit {{pot}}',
     into: 'Naar {{pot}}',
-    change: 'Wijzig, voor één keer of altijd',
+    change: 'Wijzig eenmalig of voor altijd',
     changeOnce: 'Betaal uit een ander potje',
     changeAlways: 'Wijzig voor de volgende keer',
   },

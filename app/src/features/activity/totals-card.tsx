@@ -14,10 +14,10 @@ import { size } from '../../ui/theme.ts';
 /** How many transactions a filter finds, and what they come to. Nothing where it finds none. */
 export function TotalsCard({ filter }: { filter: TransactionFilter }): ReactNode {
   const { t } = useTranslation('search', { keyPrefix: 'totals' });
-  const { data: totals, errorUpdateCount } = useTotals(filter);
+  const { data: totals, isError, errorUpdateCount } = useTotals(filter);
   const isOffline = useIsOffline();
 
-  if (totals) return totals.count > 0 && <Figures {...totals} />;
+  if (totals && !isError) return totals.count > 0 && <Figures {...totals} />;
 
   // The phone has only part of the history, so a total of its own would be too low.
   if (isOffline) return <Frame caption={t('offline')} />;

@@ -8,6 +8,7 @@ import { useIsOffline } from '../../api/account.ts';
 import { useNamePots } from '../../api/pot-names.ts';
 import {
   type ActivityRow,
+  isFiltered,
   isSearch,
   keyOf,
   type TransactionFilter,
@@ -56,7 +57,9 @@ export function TransactionList({ filter, bar, header, whenEmpty }: Props): Reac
   const query = useTransactions(filter);
   const viewpoint = filter.potId ? 'pot' : 'account';
   const rows = useLoadedOrCached(query, filter);
-  const daySums = useDaySums(filter);
+  const ownSums = useDaySums(filter);
+  // A list that is made up from others can have newer rows than its own sums know of.
+  const daySums = query.isSuccess || !isFiltered(filter) ? ownSums : undefined;
   const items = useMemo(() => toItems(rows, daySums, viewpoint), [rows, daySums, viewpoint]);
 
   const listName = JSON.stringify(filter);
@@ -64,7 +67,8 @@ export function TransactionList({ filter, bar, header, whenEmpty }: Props): Reac
   const arrivals = useArrivals(keys, listName);
 
   const isUnreachable = useIsOffline() || query.errorUpdateCount > 0;
-  const isSearchedHere = isSearch(filter) && !query.data && isUnreachable;
+  const isMadeUpHere = !query.data && isUnreachable;
+  const isSearchedHere = isMadeUpHere && isSearch(filter);
   const isAnswered = query.data !== undefined || isSearchedHere;
   const isLoadingMore = query.isFetchingNextPage || (query.isLoading && !isUnreachable);
 
@@ -98,7 +102,9 @@ export function TransactionList({ filter, bar, header, whenEmpty }: Props): Reac
           <>
             {isTextLarge && bar}
             {header}
-            {isSearchedHere && <OnlySaved />}
+            {(isSearchedHere || (isMadeUpHere && items.length > 0)) && (
+              <OnlySaved wasSearched={isSearchedHere} />
+            )}
           </>
         }
         ListFooterComponent={
@@ -113,13 +119,14 @@ export function TransactionList({ filter, bar, header, whenEmpty }: Props): Reac
   );
 }
 
-function OnlySaved(): ReactNode {
+function OnlySaved({ wasSearched }: { wasSearched: boolean }): ReactNode {
   const { t } = useTranslation('search');
-  useAnnouncement(t('onlySaved'));
+  const text = t(wasSearched ? 'onlySaved' : 'onlySavedShown');
+  useAnnouncement(text);
 
   return (
     <Text role="status" variant="caption" colour="warning" style={[styles.item, styles.remark]}>
-      {t('onlySaved')}
+      {text}
     </Text>
   );
 }

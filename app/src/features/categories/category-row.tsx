@@ -51,7 +51,9 @@ interface SheetProps {
 
 function CategorySheet({ transaction, was, onClose }: SheetProps): ReactNode {
   const { t } = useTranslation('categories');
-  const { id: transactionId, partyKey, partyName } = transaction;
+  const { id: transactionId, kind, partyKey, partyName } = transaction;
+  // A friend who pays back is not where the money was spent.
+  const party = kind !== 'request_payment' && partyKey && partyName;
   const [before] = useState(was);
   const [category, setCategory] = useState(was);
   const [isForAlways, setIsForAlways] = useState(false);
@@ -66,9 +68,9 @@ function CategorySheet({ transaction, was, onClose }: SheetProps): ReactNode {
 
   const footer = (
     <>
-      {partyKey && partyName ? (
+      {party ? (
         <Checkbox
-          label={t('always', { name: partyName })}
+          label={t('always', { name: party })}
           isChecked={isForAlways}
           onChange={setIsForAlways}
         />

@@ -2,7 +2,7 @@ import type { Translation } from '../../i18n/translation.ts';
 
 export const en = {
   title: 'Category',
-  always: 'Always for {{name}}',
+  always: 'Always for {{name}} from now on',
   save: 'Save category',
   names: {
     groceries: 'Groceries',
@@ -25,7 +25,7 @@ export const en = {
 
 export const nl: Translation<typeof en> = {
   title: 'Categorie',
-  always: 'Altijd voor {{name}}',
+  always: 'Voortaan altijd voor {{name}}',
   save: 'Categorie opslaan',
   names: {
     groceries: 'Boodschappen',
