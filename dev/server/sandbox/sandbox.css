@@ -29,11 +29,14 @@
   grid-template-columns: repeat(auto-fill, minmax(min(380px, 100%), 1fr));
   gap: 12px;
 }
+.panels:not(.in-view) {
+  align-items: start;
+}
 [data-group]:not([hidden]) {
   display: contents;
 }
 .in-view .list {
-  max-height: 150px;
+  max-height: 200px;
 }
 .next-step {
   padding: 10px 20px;

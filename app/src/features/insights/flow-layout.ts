@@ -1,5 +1,6 @@
-/** The height that all the money together gets. */
-const FLOW_HEIGHT = 160;
+/** The height that all the money together gets: so much for each band, up to a most. */
+const HEIGHT_FOR_A_BAND = 44;
+const MOST_HEIGHT = 160;
 const THINNEST = 3;
 /** A label must fit beside its band, and a thumb on the label. */
 const LEAST_ROW = 48;
@@ -16,8 +17,9 @@ export interface Band {
 /** Bands that leave one bar side by side, and fan out to a row each. Money that came back gets none. */
 export function layOutFlow(amounts: number[]): { height: number; bands: Band[] } {
   const totalCents = sum(amounts.map((cents) => Math.max(0, cents)));
+  const flowHeight = Math.min(MOST_HEIGHT, HEIGHT_FOR_A_BAND * amounts.length);
   const thicknesses = amounts.map((cents) =>
-    cents > 0 ? Math.max(THINNEST, (FLOW_HEIGHT * cents) / totalCents) : 0,
+    cents > 0 ? Math.max(THINNEST, (flowHeight * cents) / totalCents) : 0,
   );
   const rowHeights = thicknesses.map((thickness) => Math.max(LEAST_ROW, thickness + ROW_GAP));
   const height = sum(rowHeights);

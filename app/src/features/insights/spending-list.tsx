@@ -8,7 +8,7 @@ import { Card } from '../../ui/card.tsx';
 import { ProgressBar } from '../../ui/progress-bar.tsx';
 import { Inline, Stack } from '../../ui/stack.tsx';
 import { Tappable } from '../../ui/tappable.tsx';
-import { useIsTextLarge } from '../../ui/text-scale.ts';
+import { useIsNarrow, useIsTextLarge } from '../../ui/text-scale.ts';
 import { Text } from '../../ui/text.tsx';
 import { size, useHues } from '../../ui/theme.ts';
 import { faceOfCategory, useCategoryName } from '../categories/faces.ts';
@@ -89,6 +89,7 @@ function SpendingRow({ spending, insights, percent }: RowProps): ReactNode {
   const spentText = useSpentText();
   const hueOf = useHues();
   const isTextLarge = useIsTextLarge();
+  const isNarrow = useIsNarrow();
 
   const { name, category, outCents, figure } = spending;
   const face = faceOfCategory(category);
@@ -96,7 +97,7 @@ function SpendingRow({ spending, insights, percent }: RowProps): ReactNode {
 
   return (
     <Tappable onPress={() => open(name, { side: 'out', ...figure })} style={styles.row}>
-      {!isTextLarge && <Badge {...face} />}
+      {!isNarrow && <Badge {...face} />}
       <Inline wraps style={styles.middle}>
         <Stack gap={8} style={[styles.words, isTextLarge && styles.whole]}>
           <Text variant="strong" numberOfLines={2}>
