@@ -14,6 +14,7 @@ import { useIsTextLarge } from '../../ui/text-scale.ts';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
 import { usePaging } from '../../ui/use-paging.ts';
+import { DayHeading } from '../activity/day-heading.tsx';
 import { TransactionRow } from '../activity/transaction-row.tsx';
 import { useMonthLines } from './api.ts';
 import { useCountText } from './use-figures.ts';
@@ -86,15 +87,9 @@ function toItems(lines: MonthLine[]): Item[] {
 }
 
 function Line({ transaction, cents, day, isFirst, isLast }: Item): ReactNode {
-  const { weekdayAndDate } = useFormat();
-
   return (
     <View style={styles.item}>
-      {isFirst && (
-        <Text role="heading" variant="label" colour="muted" style={styles.day}>
-          {weekdayAndDate(day)}
-        </Text>
-      )}
+      {isFirst && <DayHeading day={day} />}
       <CardSlice isFirst={isFirst} isLast={isLast}>
         <TransactionRow transaction={transaction} cents={cents} />
       </CardSlice>
@@ -105,6 +100,5 @@ function Line({ transaction, cents, day, isFirst, isLast }: Item): ReactNode {
 const styles = StyleSheet.create({
   total: { paddingHorizontal: size.margin },
   item: { paddingHorizontal: size.margin },
-  day: { paddingTop: size.inset, paddingBottom: 8 },
   footer: { padding: size.margin },
 });
