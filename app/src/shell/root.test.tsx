@@ -70,7 +70,9 @@ test('a customer logs in and pays from a pot with one Face ID prompt, and no loc
   await screen.findByText('Repeat your passcode');
   await tap('2', '4', '6', '8', '0', 'Use face recognition');
 
-  await tap(/^Holiday/u, 'Pay');
+  await tap(/^Holiday/u);
+  await screen.findByRole('heading', { name: 'Holiday' });
+  await tap('Pay');
   await fill('Amount', '12,50');
   await fill('Name of the payee', 'Woning Verhuur');
   await fill('IBAN', 'NL91 ABNA 0417 1643 00');

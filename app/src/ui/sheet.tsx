@@ -19,6 +19,8 @@ interface Props extends PropsWithChildren {
   title: string;
   /** The sheet goes when it is no longer rendered. If it still is, it slides back in. */
   onClose: () => void;
+  /** It has been dismissed, and starts to slide out. */
+  onLeave?: () => void;
   /** Keeps its height while its content changes. */
   isTall?: boolean;
   /** Stays in view below what scrolls. */
@@ -40,7 +42,7 @@ export function Sheet(props: Props): ReactNode {
   return use(IsLockedContext) ? null : <ShownSheet {...props} />;
 }
 
-function ShownSheet({ title, onClose, isTall, footer, children }: Props): ReactNode {
+function ShownSheet({ title, onClose, onLeave, isTall, footer, children }: Props): ReactNode {
   const { t } = useTranslation();
   const { canvas, line, outline } = useColours();
   const { top, bottom } = useEdges();
@@ -48,6 +50,10 @@ function ShownSheet({ title, onClose, isTall, footer, children }: Props): ReactN
 
   const motion = useSheetMotion(onClose);
   const { dismiss, isLeaving, onLayout, sheetStyle, shadeStyle } = motion;
+  useLayoutEffect(() => {
+    if (isLeaving) onLeave?.();
+  }, [isLeaving, onLeave]);
+
   const barDrag = useSheetDrag(motion);
   const entrance = useReducedMotion() ? undefined : animations.slideUp;
   const extent = isTall ? styles.tall : styles.fitting;

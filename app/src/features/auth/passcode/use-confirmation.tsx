@@ -59,7 +59,7 @@ function ConfirmSheet({
   }
 
   return (
-    <Sheet title={title} onClose={onClose}>
+    <Sheet title={title} onClose={onClose} onLeave={() => (isOpen.current = false)}>
       <PasscodePrompt reason={only ? undefined : title} onKey={confirmOnce}>
         <Text colour="muted" isCentred>
           {t('enter')}
