@@ -9,7 +9,7 @@ import { inEachLook } from './support/looks.ts';
 async function splitDinner(bank: TestBank, anna: TestCustomer, sharesCents: number[]) {
   const { Fun: potId } = await bank.fillPots(anna, { Fun: 168_00 });
   const { id: transactionId } = await anna.transfer({ ...landlord, potId, amountCents: 168_00 });
-  const description = 'Café Olivier 🍝';
+  const description = 'Café Olivier';
 
   return anna.api.splitPayment({
     transactionId,

@@ -1,8 +1,8 @@
-import { Refusal, REQUEST_PAGE_PATH, type PaymentRequest } from '@pots/contract';
+import { Refusal, type PaymentRequest } from '@pots/contract';
 import { sql, type Expression, type SqlBool } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
 import type { Database } from '../../platform/database/database.ts';
-import type { Settings } from '../../platform/settings.ts';
+import { linkOf } from './link.ts';
 import { stateOf } from './operations/request.ts';
 import { isPaidBack, payBackOf } from './paying-back.ts';
 import { requestJson } from './request-json.ts';
@@ -16,10 +16,6 @@ const receivingPotId = sql<string>`coalesce(
     payment_requests.pot_id)),
   (select id from pots
    where account_id = payment_requests.account_id and is_main and archived_at is null))`;
-
-export function linkOf({ publicUrl }: Settings, token: string): string {
-  return `${publicUrl}${REQUEST_PAGE_PATH}/${token}`;
-}
 
 export async function findRequest(
   bank: Bank,

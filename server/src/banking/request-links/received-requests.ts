@@ -2,8 +2,8 @@ import { Refusal, type Receipt, type RefusalCode } from '@pots/contract';
 import type { Handler } from '../../bank/handler.ts';
 import { keyOfRequest } from '../../ledger/idempotency.ts';
 import { bookPayment, refuseUnderKey } from '../../payments/booking.ts';
+import { findLink, obstacleToPaying } from '../payment-requests/link.ts';
 import { DELIVER_TRANSFERS } from '../transfers/send-transfers.ts';
-import { findLink, obstacleToPaying } from './link.ts';
 import { holdRequestTransfer } from './operations/pay-request.ts';
 
 export const getReceivedRequest: Handler<'getReceivedRequest'> = async (

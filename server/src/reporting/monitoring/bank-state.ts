@@ -8,6 +8,7 @@ import {
 } from '../../banking/direct-debits/operations/collection.ts';
 import { CHECK_FORECASTS } from '../../banking/forecast/ask-for-check.ts';
 import { CONFIRM_IDEAL_PAYMENTS } from '../../banking/ideal/operations/hold-payment.ts';
+import { TELL_VERDICTS } from '../../banking/online-purchases/operations/purchase.ts';
 import { EXPIRE_REQUESTS } from '../../banking/payment-requests/expiry.ts';
 import { RUN_SCHEDULES } from '../../banking/schedules/operations/schedule.ts';
 import { RECHECK_TOPUPS } from '../../banking/topups/check-topup.ts';
@@ -31,6 +32,7 @@ const QUEUES = {
   [RECHECK_TOPUPS]: 'topups',
   [EXPIRE_REQUESTS]: 'payment_requests',
   [INFORM_CARD_PROCESSOR]: 'cards',
+  [TELL_VERDICTS]: 'online_purchases',
   [RUN_SCHEDULES]: 'schedules',
   [PAY_COLLECTIONS]: 'collections',
   [REPORT_COLLECTIONS]: 'collection_reports',

@@ -9,7 +9,6 @@ import {
 } from '../../../ledger/operation.ts';
 import type { Payment } from '../../../payments/payment.ts';
 import { unrefundedCents } from '../../../payments/refunds.ts';
-import { after, DAY_MS } from '../../../platform/clock.ts';
 import { allRows } from '../../../platform/database/bulk-read.ts';
 import { readByTransaction, readPartsAndRefunds } from '../../saving/operations/paying-pot.ts';
 import {
@@ -20,6 +19,8 @@ import {
   stateOf,
   type StoredRequest,
 } from './request.ts';
+
+const LIFETIME_MS = limits.requestDays * 24 * 60 * 60 * 1000;
 
 const SPENDING: TransactionKind[] = [
   'transfer_out',
@@ -137,7 +138,7 @@ function ask(
   }
   if (openCount >= limits.openRequests) return { refusal: 'too_many_requests' };
 
-  const expiresAt = after(new Date(now), limits.requestDays * DAY_MS).toISOString();
+  const expiresAt = new Date(Date.parse(now) + LIFETIME_MS).toISOString();
   const request: StoredRequest = {
     ...wish,
     id: newId(),

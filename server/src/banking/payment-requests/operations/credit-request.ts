@@ -6,7 +6,6 @@ import type { Payment, PaymentFacts, PaymentOperation } from '../../../payments/
 import { paymentsWhere } from '../../../payments/store.ts';
 import { oneRow } from '../../../platform/database/bulk-read.ts';
 import { defineInsert } from '../../../platform/database/bulk-write.ts';
-import type { Tables } from '../../../platform/database/tables.ts';
 import {
   centsIn,
   changed,
@@ -42,7 +41,7 @@ const readSplitPayment = defineRead<{ id: string }, Payment | null>(
 );
 
 const saveRequestPayment = asEffect(
-  defineInsert<Tables['requestPayments']>('request_payments', {
+  defineInsert<{ id: string; requestId: string; isSurplus: boolean }>('request_payments', {
     id: 'uuid',
     requestId: 'uuid',
     isSurplus: 'boolean',

@@ -3,7 +3,6 @@ import { keyOfRequest } from '../../../ledger/idempotency.ts';
 import { asEffect } from '../../../ledger/operation.ts';
 import type { PaymentOperation } from '../../../payments/payment.ts';
 import { defineInsert } from '../../../platform/database/bulk-write.ts';
-import type { Tables } from '../../../platform/database/tables.ts';
 import { holdTransfer } from '../../transfers/operations/hold-transfer.ts';
 
 interface Asked {
@@ -14,7 +13,7 @@ interface Asked {
 }
 
 const saveRequestTransfer = asEffect(
-  defineInsert<Tables['requestTransfers']>('request_transfers', {
+  defineInsert<Record<'id' | 'accountId' | 'requestId', string>>('request_transfers', {
     id: 'uuid',
     accountId: 'uuid',
     requestId: 'uuid',

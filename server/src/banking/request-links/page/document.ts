@@ -43,7 +43,7 @@ export function documentOf(view: View, language: Language, publicUrl: string): H
         <main>
           <div class="hero">
             <p class="brand"><img src="${ICON}" alt="" width="32" height="32" />Pots</p>
-            ${hero}
+            <div class="subject">${hero}</div>
           </div>
           ${content}
         </main>

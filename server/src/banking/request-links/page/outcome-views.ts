@@ -1,8 +1,8 @@
 import type { Language } from '@pots/contract';
 import { html } from 'hono/html';
 import { euros } from '../../../platform/euros.ts';
-import type { Shown } from '../link.ts';
-import type { Outcome } from '../visitor-checkouts.ts';
+import type { Shown } from '../../payment-requests/link.ts';
+import type { Outcome } from './visitor-checkouts.ts';
 import type { View } from './document.ts';
 import { texts } from './texts.ts';
 

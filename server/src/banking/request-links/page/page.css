@@ -64,21 +64,26 @@ main {
 
 .hero {
   display: flex;
+  flex: 1;
   flex-direction: column;
-  align-items: center;
-  gap: 16px;
-  padding: 16px 20px min(56px, 6vh);
+  padding: 16px 20px 0;
   border-radius: 0 0 32px 32px;
   background: #093b30 linear-gradient(165deg, #093b30 20%, #116b52);
   color: #ffffff;
   text-align: center;
+  text-wrap: balance;
+}
+.subject {
+  display: grid;
+  justify-items: center;
+  gap: 16px;
+  margin: auto 0;
+  padding: 20px 0 32px;
 }
 .brand {
   display: flex;
   align-items: center;
-  align-self: start;
   gap: 10px;
-  margin-bottom: min(40px, 4vh);
   font-size: 1.125rem;
   font-weight: 700;
 }
@@ -132,15 +137,14 @@ h1 {
 
 form,
 .statement {
-  display: flex;
-  flex: 1;
-  flex-direction: column;
+  display: grid;
   gap: 16px;
   padding: 24px 20px;
 }
 .statement,
 .small {
   text-align: center;
+  text-wrap: balance;
 }
 .small {
   color: var(--muted);
@@ -220,7 +224,9 @@ legend {
 .actions {
   display: grid;
   gap: 12px;
-  margin-top: auto;
+}
+.statement > p {
+  padding: 8px 0;
 }
 .button {
   display: grid;
@@ -251,6 +257,7 @@ legend {
     padding-top: 8vh;
   }
   .hero {
+    min-height: 320px;
     border-radius: 32px;
   }
 }

@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 import { centsToDecimal, type Language } from '@pots/contract';
 import { html } from 'hono/html';
 import { euros } from '../../../platform/euros.ts';
-import type { Shown } from '../link.ts';
+import type { Shown } from '../../payment-requests/link.ts';
 import type { Html, View } from './document.ts';
 import { texts, type Fault } from './texts.ts';
 
@@ -41,11 +41,11 @@ export function requestView(shown: Shown, form: RequestForm, language: Language)
       <input type="hidden" name="key" value="${randomUUID()}" />
       ${amountField(amountsCents, form, language)}
       ${form.fault && html`<p id="fault" class="fault" role="alert">${say.faults[form.fault]}</p>`}
-      <p class="small">${say.smallPrint(askerName)}</p>
       <div class="actions">
         <button class="button">${say.pay(amount)}</button>
         <a class="button quiet" href="${form.appUrl}">${say.openApp}</a>
       </div>
+      <p class="small">${say.smallPrint(askerName)}</p>
     </form>`,
   };
 }

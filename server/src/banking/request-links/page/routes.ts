@@ -17,7 +17,7 @@ import { DAY_MS, SECOND_MS } from '../../../platform/clock.ts';
 import { shareFairly } from '../../../platform/http/share-fairly.ts';
 import { visitorOf } from '../../../platform/http/visitor.ts';
 import { asOverload } from '../../../platform/overloaded.ts';
-import { findLink } from '../link.ts';
+import { findLink } from '../../payment-requests/link.ts';
 import { documentOf, STYLES_HASH, type View } from './document.ts';
 import { troubleView } from './outcome-views.ts';
 import { answerForm, showOutcome, showRequest, type Visit } from './visit.ts';

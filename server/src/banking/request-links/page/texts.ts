@@ -7,8 +7,8 @@ const en = {
   previewText: 'Pay with iDEAL, from any Dutch bank.',
 
   asksFor: 'asks you for',
-  yourShare: 'Your share',
-  anyAmount: 'Any amount',
+  yourShare: 'your share',
+  anyAmount: 'any amount',
   chooseShare: 'Which share is yours?',
   amount: 'Amount in euros',
   amountExample: '0.00',
@@ -76,8 +76,8 @@ const nl: typeof en = {
   previewText: 'Betaal met iDEAL, via elke Nederlandse bank.',
 
   asksFor: 'vraagt je om',
-  yourShare: 'Jouw deel',
-  anyAmount: 'Een bedrag naar keuze',
+  yourShare: 'jouw deel',
+  anyAmount: 'een bedrag naar keuze',
   chooseShare: 'Welk deel is van jou?',
   amount: 'Bedrag in euro’s',
   amountExample: '0,00',

@@ -1,12 +1,11 @@
 import { Refusal } from '@pots/contract';
-import type { Bank } from '../../bank/bank.ts';
-import { countAttempt } from '../../identity/attempts/attempts.ts';
-import { bankKeyOf } from '../../ledger/idempotency.ts';
-import type { Visitor } from '../../platform/http/visitor.ts';
-import { linkOf } from '../payment-requests/read-requests.ts';
-import type { TopupRow } from '../topups/check-topup.ts';
-import { createCheckout, saveCheckout } from '../topups/checkouts.ts';
-import { obstacleToPaying, type Link } from './link.ts';
+import type { Bank } from '../../../bank/bank.ts';
+import { countAttempt } from '../../../identity/attempts/attempts.ts';
+import { bankKeyOf } from '../../../ledger/idempotency.ts';
+import type { Visitor } from '../../../platform/http/visitor.ts';
+import { linkOf, obstacleToPaying, type Link } from '../../payment-requests/link.ts';
+import type { TopupRow } from '../../topups/check-topup.ts';
+import { createCheckout, saveCheckout } from '../../topups/checkouts.ts';
 
 interface Wish {
   amountCents: number;

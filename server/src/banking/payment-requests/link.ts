@@ -1,7 +1,8 @@
-import { limits, salvageText, type ReceivedRequest } from '@pots/contract';
+import { limits, REQUEST_PAGE_PATH, salvageText, type ReceivedRequest } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
-import { openShares, stateOf, type StoredRequest } from '../payment-requests/operations/request.ts';
-import { requestJson } from '../payment-requests/request-json.ts';
+import type { Settings } from '../../platform/settings.ts';
+import { openShares, stateOf, type StoredRequest } from './operations/request.ts';
+import { requestJson } from './request-json.ts';
 
 /** All that a link tells whoever has it. */
 export type Shown = Pick<ReceivedRequest, 'askerName' | 'description' | 'amountsCents' | 'state'>;
@@ -16,6 +17,10 @@ export type LinkObstacle = 'request_ended' | 'no_such_share' | 'request_too_high
 
 // The Dutch IJ is one letter.
 const INITIAL = /IJ|\p{L}\p{M}*/u;
+
+export function linkOf({ publicUrl }: Settings, token: string): string {
+  return `${publicUrl}${REQUEST_PAGE_PATH}/${token}`;
+}
 
 /** The link of an account that is blocked or closed reads as any other that has ended. */
 export async function findLink({ db, clock }: Bank, token: string): Promise<Link | undefined> {
