@@ -44,6 +44,10 @@ const settingsSchema = z
     APP_WEB_ORIGIN: webAddress.optional(),
     MIN_APP_VERSION: appVersionSchema.optional(),
     BANK_CODE: z.string().regex(/^[A-Z]{4}$/u, 'must be four capital letters'),
+    BANK_BIC: z
+      .string()
+      .regex(/^[A-Z]{6}[A-Z\d]{2}(?:[A-Z\d]{3})?$/u, 'must be a BIC of 8 or 11 characters')
+      .optional(),
     SMTP_URL: z.url({ protocol: /^smtps?$/u }),
     MAIL_FROM: z.email(),
     TOKEN_SECRET: strongSecret,
@@ -96,6 +100,7 @@ const settingsSchema = z
     /** Older apps are asked to update. */
     minAppVersion: env.MIN_APP_VERSION,
     bankCode: env.BANK_CODE,
+    bic: env.BANK_BIC,
     smtpUrl: env.SMTP_URL,
     mailFrom: env.MAIL_FROM,
     tokenSecret: env.TOKEN_SECRET,
