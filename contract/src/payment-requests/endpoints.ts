@@ -57,6 +57,8 @@ export const paymentRequestEndpoints = {
     access: 'accountHolder',
     input: z.strictObject({
       transactionId: id.optional(),
+      /** Only those that can still be paid. */
+      state: z.literal('open').optional(),
       cursor: id.optional(),
       limit: pageSize.default(30),
     }),

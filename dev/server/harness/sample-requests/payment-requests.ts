@@ -21,7 +21,12 @@ export const paymentRequestSamples = {
     const split = once({ transactionId: await her.bookedPayment(), sharesCents: [50] });
     await her.api.splitPayment(split);
 
-    return { transactionId: split.transactionId, cursor: (await ownRequest(her)).id, limit: 10 };
+    return {
+      transactionId: split.transactionId,
+      state: 'open',
+      cursor: (await ownRequest(her)).id,
+      limit: 10,
+    };
   },
   getPaymentRequest: async (her) => ({ requestId: (await ownRequest(her)).id }),
   closePaymentRequest: async (her) => ({ requestId: (await ownRequest(her)).id }),

@@ -226,13 +226,16 @@ test('a request ends after 14 days, with a message only if money is missing', as
   const [unpaid, paid, closed] = [await ask(5_00), await ask(6_00), await ask(7_00), await ask()];
   await bank.payRequest(paid.url);
   await anna.api.closePaymentRequest({ requestId: closed.id });
-  const states = async () => (await anna.api.listPaymentRequests({})).requests.map((r) => r.state);
+  const states = async (state?: 'open') =>
+    (await anna.api.listPaymentRequests({ state })).requests.map((r) => r.state);
 
   await bank.advanceBy(14 * DAY_MS - 1);
   expect(await states()).toEqual(['open', 'closed', 'paid', 'open']);
+  expect(await states('open')).toEqual(['open', 'open']);
 
   bank.setClock(unpaid.expiresAt);
   expect(await states()).toEqual(['expired', 'closed', 'paid', 'expired']);
+  expect(await states('open')).toEqual([]);
   await expect(bank.payRequest(unpaid.url)).rejects.toThrow('This request has ended');
 
   await bank.finishDueWork();

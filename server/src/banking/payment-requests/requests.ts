@@ -34,11 +34,16 @@ export const settleShare: Handler<'settleShare'> = async (bank, input, { account
 
 export const listPaymentRequests: Handler<'listPaymentRequests'> = async (
   bank,
-  { transactionId, cursor, limit },
+  { transactionId, state, cursor, limit },
   { accountId },
 ) => {
   const conditions = [];
 
+  if (state === 'open') {
+    conditions.push(
+      sql<boolean>`not is_paid and closed_at is null and expires_at > ${bank.clock.now()}`,
+    );
+  }
   if (cursor) {
     await bank.db
       .selectFrom('paymentRequests')

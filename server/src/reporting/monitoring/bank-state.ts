@@ -16,6 +16,7 @@ import { RETURN_TRANSFERS } from '../../banking/transfers/returns.ts';
 import { DELIVER_TRANSFERS, SEND_TRANSFERS } from '../../banking/transfers/send-transfers.ts';
 import { DELIVER_EVENTS } from '../../ledger/events.ts';
 import { SEND_BULK_MAIL, SEND_MAIL } from '../../platform/mail/outbox.ts';
+import { CHECK_PRICES } from '../insights/recurring/check-prices.ts';
 
 /** Counting stops here, so that a scrape stays cheap when a million e-mails wait. */
 const COUNTED_ROWS = 10_000;
@@ -37,6 +38,7 @@ const QUEUES = {
   [PAY_COLLECTIONS]: 'collections',
   [REPORT_COLLECTIONS]: 'collection_reports',
   [CHECK_FORECASTS]: 'forecast_checks',
+  [CHECK_PRICES]: 'price_checks where since is not null',
   [SEND_PUSHES]: 'outgoing_pushes where not can_wait',
   [SEND_QUIET_PUSHES]: 'outgoing_pushes where can_wait',
   [DELIVER_EVENTS]: 'events',
