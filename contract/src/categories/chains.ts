@@ -13,16 +13,16 @@ export interface Chain {
  */
 const CHAINS: Partial<Record<Category, string>> = {
   groceries: `
-    Albert Heijn* | AH to go* | AH, Jumbo, Lidl*, Aldi*, PLUS, SPAR, Coop, Picnic, Hoogvliet,
+    Albert Heijn* | AH to go* | AH togo* | AH, Jumbo, Lidl*, Aldi*, PLUS, SPAR | Spar City*, Coop,
     Dirk van den Broek* | Dirk vd Broek* | Dirk vdBroek*, DekaMarkt*, Ekoplaza*, Nettorama*,
-    Poiesz, Vomar*, Gall & Gall*, Bakker Bart*, 7-Eleven*`,
+    Picnic, Hoogvliet, Poiesz, Vomar*, Gall & Gall*, Bakker Bart*, 7-Eleven*`,
   eating_out: `
     McDonald's* | Mc Donald's*, Burger King*, KFC*, Starbucks*, Subway, La Place, FEBO*,
     Domino's*, New York Pizza*, Thuisbezorgd.nl | Thuisbezorgd*, Uber Eats* | UberEats*`,
   transport: `
     NS | NS Groep* | NS Reizigers*, OVpay*, Q-Park* | QPark*, Uber | Uber Trip*, Bolt.eu*,
     Swapfiets*, Greenwheels*`,
-  fuel: 'Shell, BP, Esso*, Texaco*, TinQ*, TotalEnergies*, Tango, Gulf, AVIA, Fastned*',
+  fuel: 'Shell, BP, Esso*, Texaco*, TinQ*, TotalEnergies* | Total, Tango, Gulf, AVIA, Fastned*',
   shopping: `
     bol.com*, Coolblue*, Zalando*, Wehkamp*, Amazon | Amazon.de* | Amazon.com* | Amazon EU* | AMZN*,
     HEMA, Action, Blokker, Zeeman, Wibra*, Xenos, H&M, C&A, Primark*, Decathlon*, Intertoys*,

@@ -13,8 +13,8 @@ export interface Shop {
 const KEY_LENGTH = 64;
 
 const PROVIDERS = [
-  'adyen|buckaroo|bck|ccv|cm\\.com|i?zettle|iz|mollie|mol|msp|multisafepay|mypos|nayax|ny[ax]',
-  'pay\\.nl|paypal|pp|rabo smart pay|sepay|sp|sq|stripe|sumup|tikkie|tst|worldline|ztl',
+  'acp|adyen|bck|buckaroo|ccv|cm\\.com|crv|icepay|i?zettle|iz|mol|mollie|msp|multisafepay|mypos',
+  'nayax|ny[ax]|pay\\.nl|paypal|pp|rap|sepay|sp|spy|sq|stripe|sumup|tikkie|tst|wl|worldline|ztl',
 ].join('|');
 const LEGAL_FORMS =
   'b\\.? ?v|n\\.? ?v|v\\.?o\\.?f|c\\.v|bvba|gmbh|ltd|limited|inc|llc|plc|s\\.?[aà]\\.? ?r\\.?l|s\\.?r\\.?l|s\\.[al]|s\\.p\\.a';
@@ -22,11 +22,13 @@ const LEGAL_FORMS =
 /** What surrounds a shop's name, in the order in which it is taken off. */
 const CLUTTER = [
   new RegExp(`^(?:${PROVIDERS}) ?[*_][ *_]*`, 'iu'),
-  /^(?:stichting|stg)\b.* (?:inzake|inz\.?) /iu,
+  /^ccv /iu,
+  new RegExp(`^(?:stichting|stg)\\.? (?:derdengelden|${PROVIDERS})\\b.* inz(?:ake|\\.)? `, 'iu'),
   // Public transport puts the day's reference first.
   /^nlov[a-z\d]{6,} /iu,
   /^www\./iu,
   new RegExp(` via (?:stichting|stg|${PROVIDERS})\\b.*`, 'iu'),
+  / via \S+ betaalverzoek$/iu,
   new RegExp(`,? (?:${LEGAL_FORMS})\\.?$`, 'iu'),
   / nld$/iu,
   /^[ *_,-]+|(?<![ *_,-])[ *_,-]+$/gu,
