@@ -1,6 +1,7 @@
 import type { FastifyInstance } from 'fastify';
 import { collectDefaultMetrics } from 'prom-client';
 import { apiRoutes } from './api/api-routes.ts';
+import { cardWebhooks, clearingWebhooks } from './api/provider-webhooks.ts';
 import { backOffice } from './back-office/back-office.ts';
 import { openBank, type Bank, type BankParts } from './bank/bank.ts';
 import { additions, features, runTask, taskNames } from './features.ts';
@@ -62,7 +63,11 @@ export async function createServer(parts: ServerParts): Promise<Server> {
 
   await withOwnCapacity((to) => to.register(apiRoutes, { bank, features, tokenVerifier }));
   await withOwnCapacity((to) => to.register(backOffice, { bank, prefix: '/admin' }));
-  for (const { callbacks } of features) {
+  for (const callbacks of [
+    ...features.map((one) => one.callbacks),
+    cardWebhooks,
+    clearingWebhooks,
+  ]) {
     const options = { bank: { ...bank, db: bank.callbackDb } };
     if (callbacks) await withOwnCapacity((to) => to.register(callbacks, options));
   }

@@ -1,10 +1,18 @@
 import { centsToDecimal, parseAmount, ruled } from '@pots/contract';
-import type { Html } from '@pots/server/back-office/pages/html.ts';
+import { sendHtml, type Html } from '@pots/server/back-office/pages/html.ts';
 import { field } from '@pots/server/back-office/pages/parts.ts';
 import { euros } from '@pots/server/platform/euros.ts';
+import { checked } from '@pots/server/platform/http/problems.ts';
+import type { FastifyInstance } from 'fastify';
 import { html } from 'hono/html';
 import { z } from 'zod';
-import type { Authorisation, PostedCard, TerminalPayment } from '../stand-ins/card-network.ts';
+import type {
+  Authorisation,
+  CardNetwork,
+  PostedCard,
+  TerminalPayment,
+} from '../stand-ins/card-network.ts';
+import { chargeAt, SHOPS, type ShopId } from '../stand-ins/shops.ts';
 import { action, card, list, live, type Panel } from './panel.ts';
 
 export const letterboxPanel: Panel = (http, { cardNetwork }) => {
@@ -24,41 +32,13 @@ function letter({ delivery: { name, street, postcode, city }, last4, state }: Po
     <code class="good">${last4}</code>`;
 }
 
-const atMerchant = z.object({
-  card: z.uuid('is missing: order one in the app first'),
-  merchantName: z.string(),
-});
-
-const chargeSchema = z.discriminatedUnion('step', [
-  atMerchant.extend({ step: z.enum(['pay', 'reserve']), amount: ruled(parseAmount) }),
-  atMerchant.extend({ step: z.literal('check') }),
-]);
-
-const nextStepSchema = z.object({
-  paymentId: z.string(),
-  amount: ruled(parseAmount),
-  step: z.enum(['settle', 'increment', 'reverse', 'refund']),
-});
-
-export const terminalPanel: Panel = (http, { cardNetwork }) => {
-  const chargeForm = action(http, '/terminal/charges', chargeSchema, async (charge) => {
-    const { merchantName, step } = charge;
-    const amountCents = step === 'check' ? 0 : charge.amount;
-
-    const answer = await cardNetwork.authorise(charge.card, { amountCents, merchantName });
-    if (answer.approved && step === 'pay')
-      await cardNetwork.settle(answer.authorisationId, { amountCents });
-
-    return verdictOf(answer);
-  });
-
-  const nextStepForm = action(http, '/terminal/next-steps', nextStepSchema, async (next) => {
-    const answer = await cardNetwork[next.step](next.paymentId, { amountCents: next.amount });
-
-    return answer ? verdictOf(answer) : undefined;
-  });
-
-  const cardPicker = live(http, '/terminal/cards', async () => {
+/** The cards that have been posted, for a form's field `card`. */
+export function cardPicker(
+  http: FastifyInstance,
+  path: string,
+  cardNetwork: CardNetwork,
+): () => Html | Promise<Html> {
+  return live(http, path, async () => {
     const options = (await cardNetwork.cards()).map(
       ({ cardId, delivery, last4 }) =>
         html`<option value="${cardId}">${delivery.name} · ${last4}</option>`,
@@ -69,6 +49,63 @@ export const terminalPanel: Panel = (http, { cardNetwork }) => {
       </select></label
     >`;
   });
+}
+
+export const pickedCard = z.uuid('is missing: order one in the app first');
+
+const TERMINALS = { asks: 'Asks first', partial: 'Takes a part', offline: 'Is offline' };
+
+const atShop = z.object({ shop: z.literal(Object.keys(SHOPS) as ShopId[]) });
+const atMerchant = atShop.extend({
+  card: pickedCard,
+  merchantName: z.string(),
+  terminal: z.literal(Object.keys(TERMINALS) as (keyof typeof TERMINALS)[]),
+});
+
+const chargeSchema = z.discriminatedUnion('step', [
+  atMerchant.extend({ step: z.enum(['pay', 'reserve']), amount: ruled(parseAmount) }),
+  atMerchant.extend({ step: z.literal('check') }),
+]);
+
+const nextStepSchema = z.object({
+  paymentId: z.string(),
+  amount: ruled(parseAmount),
+  step: z.enum(['settle', 'increment', 'reverse', 'refund', 'reverseRefund']),
+});
+
+export const terminalPanel: Panel = (http, { cardNetwork }) => {
+  const chargeForm = action(http, '/terminal/charges', chargeSchema, async (form) => {
+    const { shop, merchantName, terminal, step } = form;
+    const amountCents = step === 'check' ? 0 : form.amount;
+    const charge = { ...chargeAt(shop, amountCents), merchantName };
+
+    const answer =
+      terminal === 'offline' && step !== 'check'
+        ? await cardNetwork.advise(form.card, charge)
+        : await cardNetwork.authorise(form.card, {
+            ...charge,
+            allowsPartial: terminal === 'partial',
+          });
+    if (answer.approved && step === 'pay') {
+      await cardNetwork.settle(answer.authorisationId, {
+        amountCents: answer.approvedCents ?? amountCents,
+      });
+    }
+
+    return verdictOf(answer);
+  });
+
+  http.get('/terminal/shop', ({ query }, reply) =>
+    sendHtml(reply, shopFields(checked(atShop, query).shop)),
+  );
+
+  const nextStepForm = action(http, '/terminal/next-steps', nextStepSchema, async (next) => {
+    const answer = await cardNetwork[next.step](next.paymentId, { amountCents: next.amount });
+
+    return answer ? verdictOf(answer) : undefined;
+  });
+
+  const cards = cardPicker(http, '/terminal/cards', cardNetwork);
 
   const payments = live(http, '/terminal/payments', async () => {
     const items = (await cardNetwork.payments()).map(
@@ -85,11 +122,25 @@ export const terminalPanel: Panel = (http, { cardNetwork }) => {
       'Card terminal',
       'Pay at once, as in a shop, reserve first, as a hotel does, or only check the card.',
       html`${chargeForm(
-        html`${await cardPicker()}
-          <div class="pair">
-            ${field({ label: 'Merchant', name: 'merchantName', value: 'Bakkerij Jansen' })}
-            ${field({ label: 'Amount', name: 'amount', value: '12.00' })}
+        html`<div class="pair">
+            ${await cards()}
+            <label
+              >Terminal<select name="terminal">
+                ${optionsOf(TERMINALS)}
+              </select></label
+            >
           </div>
+          <label
+            >Shop<select
+              name="shop"
+              hx-get="/terminal/shop"
+              hx-target="next .pair"
+              hx-swap="outerHTML"
+            >
+              ${Object.entries(SHOPS).map(([id, { label }]) => html`<option value="${id}">${label}</option>`)}
+            </select></label
+          >
+          ${shopFields('bakery')}
           <div class="row">
             <button class="grow" name="step" value="pay">Pay</button>
             <button class="grow quiet" name="step" value="reserve">Reserve</button>
@@ -100,7 +151,24 @@ export const terminalPanel: Panel = (http, { cardNetwork }) => {
     );
 };
 
-function verdictOf({ approved, reason }: Authorisation): string {
+function optionsOf(labels: Record<string, string>): Html[] {
+  return Object.entries(labels).map(
+    ([value, label]) => html`<option value="${value}">${label}</option>`,
+  );
+}
+
+function shopFields(id: ShopId): Html {
+  const { details, usualCents } = SHOPS[id];
+
+  return html`<div class="pair">
+    ${field({ label: 'Merchant', name: 'merchantName', value: details.merchantName })}
+    ${field({ label: 'Amount', name: 'amount', value: centsToDecimal(usualCents) })}
+  </div>`;
+}
+
+function verdictOf({ approved, approvedCents, reason }: Authorisation): string {
+  if (approvedCents) return `Approved for ${euros(approvedCents)}.`;
+
   return approved ? 'Approved.' : `Declined: ${reason?.replaceAll('_', ' ')}.`;
 }
 
@@ -111,7 +179,7 @@ function summary({ amountCents, merchantName, state }: TerminalPayment): Html {
 }
 
 function hasNextStep({ state }: TerminalPayment): boolean {
-  return state === 'reserved' || state === 'settled';
+  return state === 'reserved' || state === 'settled' || state === 'refunded';
 }
 
 function nextSteps({ paymentId, amountCents, state }: TerminalPayment): Html {
@@ -120,7 +188,7 @@ function nextSteps({ paymentId, amountCents, state }: TerminalPayment): Html {
     <input
       class="grow"
       name="amount"
-      aria-label="Euros to ${state === 'reserved' ? 'settle, add or reverse' : 'refund'}"
+      aria-label="Euros to ${state === 'reserved' ? 'settle, add or reverse' : 'refund or take back'}"
       value="${centsToDecimal(amountCents)}"
     />
     ${
@@ -128,7 +196,9 @@ function nextSteps({ paymentId, amountCents, state }: TerminalPayment): Html {
         ? html`<button class="quiet" name="step" value="settle">Settle</button>
             <button class="quiet" name="step" value="increment">Add</button>
             <button class="quiet" name="step" value="reverse">Reverse</button>`
-        : html`<button class="quiet" name="step" value="refund">Refund</button>`
+        : state === 'settled'
+          ? html`<button class="quiet" name="step" value="refund">Refund</button>`
+          : html`<button class="quiet" name="step" value="reverseRefund">Take back</button>`
     }
   </div>`;
 }

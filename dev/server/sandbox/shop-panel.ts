@@ -5,10 +5,17 @@ import { euros } from '@pots/server/platform/euros.ts';
 import { html } from 'hono/html';
 import { toDataURL } from 'qrcode';
 import { z } from 'zod';
+import type { CardCheckout } from '../stand-ins/card-checkouts.ts';
+import { chargeAt } from '../stand-ins/shops.ts';
 import { paymentLink, type Order } from '../stand-ins/web-shop.ts';
+import { cardPicker, pickedCard } from './card-panels.ts';
 import { action, card, live, modePicker, type Panel } from './panel.ts';
 
-const orderSchema = z.object({ description: z.string(), price: ruled(parseAmount) });
+const article = z.object({ description: z.string(), price: ruled(parseAmount) });
+const orderSchema = z.discriminatedUnion('method', [
+  article.extend({ method: z.literal('ideal') }),
+  article.extend({ method: z.literal('card'), card: pickedCard }),
+]);
 
 const STATUSES = {
   open: 'Waiting for payment',
@@ -17,15 +24,35 @@ const STATUSES = {
   cancelled: 'Cancelled',
 };
 
-export const shopPanel: Panel = (http, { shop, appUrl }) => {
+const CARD_STATES: Record<CardCheckout['state'], string> = {
+  waiting: 'Approve it in the app',
+  approved: 'Approved',
+  paid: 'Paid by card',
+  unpaid: 'Declined',
+  declined: 'Declined',
+  expired: 'Not approved in time',
+};
+
+export const shopPanel: Panel = (http, { shop, cardNetwork, appUrl }) => {
   http.get<{ Params: { id: string } }>('/shop/orders/:id', async ({ params }, reply) => {
     const order = await shop.find(params.id);
 
     return order ? sendHtml(reply, orderPage(order)) : reply.callNotFound();
   });
 
-  const orderForm = action(http, '/shop/orders', orderSchema, async ({ description, price }) => {
-    await shop.placeOrder({ description, amountCents: price });
+  const orderForm = action(http, '/shop/orders', orderSchema, async (order) => {
+    const { description, price } = order;
+
+    if (order.method === 'ideal') await shop.placeOrder({ description, amountCents: price });
+    else await cardNetwork.checkouts.start(order.card, chargeAt('webShop', price));
+  });
+
+  const cards = cardPicker(http, '/shop/cards', cardNetwork);
+
+  const newestCheckout = live(http, '/shop/newest-checkout', async () => {
+    const [checkout] = await cardNetwork.checkouts.newest();
+
+    return checkout ? checkoutSummary(checkout) : html``;
   });
 
   const newestOrder = live(http, '/shop/newest-order', async () => {
@@ -50,15 +77,21 @@ export const shopPanel: Panel = (http, { shop, appUrl }) => {
   return async () =>
     card(
       'Web shop',
-      'Kampeerwinkel asks to be paid by iDEAL.',
+      'Kampeerwinkel takes iDEAL and the card.',
       html`${orderForm(
         html`<div class="pair">
             ${field({ label: 'Article', name: 'description', value: 'Head torch' })}
             ${field({ label: 'Price', name: 'price', value: '34.95' })}
           </div>
-          <button>Order</button>`,
+          <button name="method" value="ideal">Order with iDEAL</button>
+          <div class="pair">
+            ${await cards()}
+            <button class="quiet" style="align-self: end" name="method" value="card">
+              Pay by card
+            </button>
+          </div>`,
       )}
-      ${await newestOrder()} ${picker()}`,
+      ${await newestCheckout()} ${await newestOrder()} ${picker()}`,
     );
 };
 
@@ -66,6 +99,15 @@ function summary({ description, amountCents, status }: Order): Html {
   return html`<p class="row">
     <strong class="grow">${description} · ${euros(amountCents)}</strong>
     <span class="badge ${status === 'paid' ? 'good' : 'warning'}">${STATUSES[status]}</span>
+  </p>`;
+}
+
+function checkoutSummary({ charge, state, reason }: CardCheckout): Html {
+  const outcome = [CARD_STATES[state], reason?.replaceAll('_', ' ')].filter(Boolean).join(': ');
+
+  return html`<p class="row">
+    <strong class="grow">By card · ${euros(charge.amountCents)}</strong>
+    <span class="badge ${state === 'paid' ? 'good' : 'warning'}">${outcome}</span>
   </p>`;
 }
 

@@ -36,6 +36,7 @@ const insertEntry = defineInsert<Omit<Tables['entries'], 'createdAt'> & { create
     accountId: 'uuid',
     paymentId: 'uuid',
     kind: 'text',
+    memo: 'jsonb',
     createdAt: 'timestamptz',
   },
 );
@@ -116,12 +117,12 @@ function entryWrites(
   entry: Entry,
   { now, today, newId }: DecisionContext,
 ): Write[] {
-  const { kind, paymentId, postings, valueDay = today } = entry;
+  const { kind, paymentId, postings, valueDay = today, memo = null } = entry;
   // These ids rise, which puts a day's lines on a statement in order.
   const entryId = newId();
 
   return [
-    insertEntry({ id: entryId, accountId, paymentId, kind, createdAt: now }),
+    insertEntry({ id: entryId, accountId, paymentId, kind, memo, createdAt: now }),
     ...postings.map(({ book, potId, amountCents }) =>
       insertPosting({ entryId, accountId, book, potId, amountCents, bookingDay: today, valueDay }),
     ),

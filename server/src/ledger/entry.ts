@@ -20,6 +20,8 @@ export interface Entry {
   postings: Posting[];
   /** The day from which it counts, where that is before the day on which it is booked. */
   valueDay?: Day | undefined;
+  /** What a statement says of it that its payment may later change. */
+  memo?: object | undefined;
 }
 
 export function posting(to: LedgerAccount, amountCents: number): Posting {

@@ -1,4 +1,4 @@
-import type { AccountState, Day, TransactionKind } from '@pots/contract';
+import type { AccountState, Day, Purchase, TransactionKind } from '@pots/contract';
 import { totalOf, type Account } from '../ledger/account.ts';
 import { postingsBetween, type LedgerAccount, type Posting } from '../ledger/entry.ts';
 import type { Commit, Effect, LedgerEvent } from '../ledger/operation.ts';
@@ -54,14 +54,28 @@ export function paymentsThat(
   return tookStep ? [payment as Payment] : [];
 }
 
+/** A foreign payment or cash as it stood at one step, so that no later step changes a statement. */
+export interface EntryMemo extends Pick<Purchase, 'channel' | 'country' | 'foreign'> {
+  /** What `foreign` is in euros. */
+  cents: number;
+}
+
+function memoOf({ purchase, amountCents, owedCents }: Payment): EntryMemo | undefined {
+  if (!purchase?.foreign && purchase?.channel !== 'cash_machine') return undefined;
+
+  const { channel, country, foreign } = purchase;
+  return { channel, country, foreign, cents: Math.abs(amountCents) + owedCents };
+}
+
 /** A step's entry and its event, which always go together. */
 export function bookStep(
   account: Account,
   step: Step,
-  { id: paymentId, kind }: Payment,
+  payment: Payment,
   postings: Posting[],
   valueDay?: Day,
 ): Effect[] {
+  const { id: paymentId, kind } = payment;
   const event: PaymentEvent = {
     type: 'payment',
     step,
@@ -75,7 +89,7 @@ export function bookStep(
   };
 
   return [
-    { type: 'entry', entry: { kind: step, paymentId, postings, valueDay } },
+    { type: 'entry', entry: { kind: step, paymentId, postings, valueDay, memo: memoOf(payment) } },
     { type: 'event', event },
   ];
 }

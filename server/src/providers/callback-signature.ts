@@ -3,6 +3,7 @@ import type { IncomingHttpHeaders } from 'node:http';
 import { MINUTE_MS, SECOND_MS } from '../platform/clock.ts';
 
 const TOLERANCE_MS = 5 * MINUTE_MS;
+const STANDARD_PREFIX = 'whsec_';
 
 export interface Callback {
   id: string;
@@ -10,13 +11,13 @@ export interface Callback {
   body: string | Buffer;
 }
 
-/** The headers with which a provider's adapter signs a callback. */
+/** The headers with which a provider's adapter signs a callback, as Standard Webhooks has them. */
 export function signCallback(
   secret: string,
   { id, sentAt, body }: Callback,
 ): Record<'webhook-id' | 'webhook-timestamp' | 'webhook-signature', string> {
   const timestamp = String(Math.floor(sentAt.getTime() / SECOND_MS));
-  const hmac = createHmac('sha256', secret).update(`${id}.${timestamp}.`).update(body);
+  const hmac = createHmac('sha256', keyOf(secret)).update(`${id}.${timestamp}.`).update(body);
 
   return {
     'webhook-id': id,
@@ -25,6 +26,13 @@ export function signCallback(
   };
 }
 
+function keyOf(secret: string): string | Buffer {
+  return secret.startsWith(STANDARD_PREFIX)
+    ? Buffer.from(secret.slice(STANDARD_PREFIX.length), 'base64')
+    : secret;
+}
+
+/** The standard's own library takes no clock, and hashes in JavaScript. A test holds the two equal. */
 export function isAuthenticCallback(
   secret: string,
   { headers, body }: { headers: IncomingHttpHeaders; body: Buffer },
@@ -36,7 +44,10 @@ export function isAuthenticCallback(
 
   const id = String(headers['webhook-id']);
   const expected = Buffer.from(signCallback(secret, { id, sentAt, body })['webhook-signature']);
-  const given = Buffer.from(String(headers['webhook-signature']));
 
-  return given.length === expected.length && timingSafeEqual(given, expected);
+  // A sender that is changing its secret signs with both.
+  return String(headers['webhook-signature'])
+    .split(' ')
+    .map((signature) => Buffer.from(signature))
+    .some((given) => given.length === expected.length && timingSafeEqual(given, expected));
 }

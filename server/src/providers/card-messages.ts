@@ -32,7 +32,7 @@ const detailsSchema = z.object({
         .string()
         .regex(/^[a-z]{3}$/iu)
         .toUpperCase(),
-      minorUnits: z.int().positive(),
+      minorUnits: z.int().min(0),
     }),
   ),
 });

@@ -2,9 +2,14 @@ import { limits, type NameCheck } from '@pots/contract';
 import { z } from 'zod';
 import { SECOND_MS } from '../platform/clock.ts';
 import type { CallOptions } from './call-provider.ts';
-import { listedCollectionSchema, type CollectionReport } from './collections.ts';
+import {
+  listedCollectionSchema,
+  type CollectionCallback,
+  type CollectionReport,
+} from './collections.ts';
 import type { MovementLister } from './movements.ts';
 import { providerId } from './provider-id.ts';
+import type { WebhookHost } from './webhooks.ts';
 
 export interface OutgoingTransfer {
   /** Our payment's id, and the provider's idempotency key. */
@@ -30,8 +35,14 @@ export interface TransferReturn {
   reasonCode: 'AC01' | 'AC04';
 }
 
+/** Takes what would otherwise be posted to us. Where a call rejects, the message must come again. */
+export interface ClearingInbox {
+  receive(message: ClearingCallback): Promise<void>;
+  receiveCollection(message: CollectionCallback): Promise<void>;
+}
+
 /** Carries SEPA transfers between us and other banks. A call that rejects is made again later. */
-export interface Clearing extends MovementLister<ClearingMovement> {
+export interface Clearing extends MovementLister<ClearingMovement>, WebhookHost<ClearingInbox> {
   /** Whether `sendTransfer` reads `reference`. If not, it gets a reference as the description. */
   readonly carriesReferences?: boolean;
 

@@ -15,10 +15,13 @@ export async function loadProviders(settings: Settings): Promise<Providers> {
   if (!createProviders) throw new SettingsError('PROVIDERS_MODULE must export createProviders');
 
   const providers = await createProviders(settings);
-  if (providers.clearing && !settings.clearingSecret) {
+  const { clearing, cardProcessor } = providers;
+
+  // An adapter that mounts its own routes signs nothing.
+  if (clearing && !clearing.mountWebhooks && !settings.clearingSecret) {
     throw new SettingsError('CLEARING_SECRET is missing, and the clearing provider needs it');
   }
-  if (providers.cardProcessor && !settings.cardSecret) {
+  if (cardProcessor && !cardProcessor.mountWebhooks && !settings.cardSecret) {
     throw new SettingsError('CARD_SECRET is missing, and the card processor needs it');
   }
 

@@ -1,7 +1,5 @@
 import type { FastifyInstance } from 'fastify';
 
-export const WEBHOOKS_PATH = '/webhooks';
-
 export interface WebhookHost<Inbox> {
   /**
    * Adds routes for the webhooks that the provider sends in a form of its own. A request's `body` is
@@ -26,6 +24,6 @@ export async function mountWebhooks<Inbox>(
 
       await adapter?.mountWebhooks?.(routes, inbox);
     },
-    { prefix: `${WEBHOOKS_PATH}/${name}` },
+    { prefix: `/webhooks/${name}` },
   );
 }

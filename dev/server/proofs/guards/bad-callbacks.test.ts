@@ -1,6 +1,9 @@
 import { randomUUID } from 'node:crypto';
 import { TOPUP_WEBHOOK_PATH } from '@pots/server/banking/topups/webhook.ts';
-import { CARD_CALLBACK_PATH } from '@pots/server/providers/card-processor.ts';
+import {
+  AUTHENTICATION_CALLBACK_PATH,
+  CARD_CALLBACK_PATH,
+} from '@pots/server/providers/card-processor.ts';
 import { CLEARING_CALLBACK_PATH } from '@pots/server/providers/clearing.ts';
 import { COLLECTIONS_CALLBACK_PATH } from '@pots/server/providers/collections.ts';
 import { expect } from 'vitest';
@@ -128,32 +131,75 @@ test.for(['cancelled', 'reversed'])(
   },
 );
 
-test.for(['authorisation', 'settlement', 'reversal', 'expiry', 'refund'] as const)(
-  'bad input in a card’s %s does no harm',
-  async (type, { bank, anna }) => {
-    await bank.payIn(anna, { amountCents: 900_000_000_00 });
-    const { accountId } = await anna.overview();
-    const card = { accountId, cardId: (await anna.activeCard()).id };
-    const charge = { amountCents: 1_00, merchantName: 'Bakkerij Jansen' };
+const expiresAt = '2027-02-01T12:00:00+01:00';
+const cardDetails = {
+  mcc: '5812',
+  town: 'Tokyo',
+  country: 'JP',
+  channel: 'online',
+  foreign: { currency: 'JPY', minorUnits: 163 },
+};
 
-    async function newMessage() {
-      const payment = { type, ...card, paymentId: randomUUID() };
-      if (type === 'authorisation') {
-        return { ...payment, ...charge, id: randomUUID(), expiresAt: '2027-02-01T12:00:00+01:00' };
+test('bad input in a web shop’s request for approval does no harm', async ({ bank, anna }) => {
+  const { accountId } = await anna.overview();
+  const card = { accountId, cardId: (await anna.activeCard()).id };
+  const charge = { amountCents: 1_00, merchantName: 'Kampeerwinkel', ...cardDetails, expiresAt };
+
+  await tryBadMessages(bank, {
+    path: AUTHENTICATION_CALLBACK_PATH,
+    secret: bank.server.bank.settings.cardSecret,
+    mark: 'insert online_purchases',
+    async newMessage() {
+      for (const { id: purchaseId } of (await anna.overview()).waitingPurchases ?? []) {
+        await anna.api.declineOnlinePurchase({ purchaseId });
       }
+      return { id: randomUUID(), ...card, ...charge };
+    },
+  });
+});
 
-      await bank.cardNetwork.tellPots({ ...payment, ...charge, type: 'authorisation' });
+test.for([
+  'authorisation',
+  'advice',
+  'settlement',
+  'reversal',
+  'expiry',
+  'refund',
+  'refund_reversal',
+] as const)('bad input in a card’s %s does no harm', async (type, { bank, anna }) => {
+  await bank.payIn(anna, { amountCents: 900_000_000_00 });
+  const { accountId } = await anna.overview();
+  const card = { accountId, cardId: (await anna.activeCard()).id };
+  const charge = { amountCents: 1_00, merchantName: 'Bakkerij Jansen' };
 
-      if (type === 'settlement') return { ...payment, ...charge, id: randomUUID(), isFinal: true };
-      if (type === 'refund') return { ...payment, ...charge, id: randomUUID() };
-      if (type === 'expiry') return payment;
-      return { ...payment, ...charge, id: randomUUID(), timedOutId: payment.paymentId };
+  async function newMessage() {
+    const payment = { type, ...card, paymentId: randomUUID() };
+    if (type === 'authorisation') {
+      return { ...payment, ...charge, id: randomUUID(), expiresAt, allowsPartial: true };
     }
+    if (type === 'advice' || type === 'refund_reversal')
+      return { ...payment, ...charge, id: randomUUID() };
 
-    const secret = bank.server.bank.settings.cardSecret;
-    await tryBadMessages(bank, { path: CARD_CALLBACK_PATH, secret, newMessage });
-  },
-);
+    await bank.cardNetwork.tellPots({ ...payment, ...charge, type: 'authorisation' });
+
+    if (type === 'settlement') {
+      return {
+        ...payment,
+        ...charge,
+        ...cardDetails,
+        id: randomUUID(),
+        isFinal: true,
+        authenticationId: 'a1',
+      };
+    }
+    if (type === 'refund') return { ...payment, ...charge, id: randomUUID() };
+    if (type === 'expiry') return payment;
+    return { ...payment, ...charge, id: randomUUID(), timedOutId: payment.paymentId };
+  }
+
+  const secret = bank.server.bank.settings.cardSecret;
+  await tryBadMessages(bank, { path: CARD_CALLBACK_PATH, secret, newMessage });
+});
 
 test.for(Object.keys(ENCODINGS) as Provider['type'][])(
   'bad input in the top-up webhook, as %s, does no harm',

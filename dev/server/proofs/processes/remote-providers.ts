@@ -27,6 +27,8 @@ export function createProviders(): Required<Providers> {
     cardProcessor: {
       issueCard: remote('cardProcessor/issueCard'),
       activateCard: remote('cardProcessor/activateCard'),
+      changePin: remote('cardProcessor/changePin'),
+      answerAuthentication: remote('cardProcessor/answerAuthentication'),
       blockCard: remote('cardProcessor/blockCard'),
       listMovements: remote('cardProcessor/listMovements'),
     },

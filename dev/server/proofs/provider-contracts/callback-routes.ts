@@ -3,8 +3,12 @@ import { TOPUP_WEBHOOK_PATH } from '@pots/server/banking/topups/webhook.ts';
 import { systemClock } from '@pots/server/platform/clock.ts';
 import type { Settings } from '@pots/server/platform/settings.ts';
 import {
+  AUTHENTICATION_CALLBACK_PATH,
+  authenticationSchema,
   CARD_CALLBACK_PATH,
   cardMessageSchema,
+  type Authentication,
+  type AuthenticationAnswer,
   type CardMessage,
 } from '@pots/server/providers/card-processor.ts';
 import {
@@ -18,7 +22,9 @@ import {
   type CollectionCallback,
 } from '@pots/server/providers/collections.ts';
 import { providerId } from '@pots/server/providers/provider-id.ts';
+import type { Providers } from '@pots/server/providers/providers.ts';
 import { acceptOnlySignedJson } from '@pots/server/providers/signed-callback.ts';
+import { mountWebhooks } from '@pots/server/providers/webhooks.ts';
 import Fastify, { type FastifyInstance } from 'fastify';
 import { z } from 'zod';
 import type { Inbox } from './inbox.ts';
@@ -27,13 +33,21 @@ export interface Inboxes {
   clearing: Inbox<ClearingCallback>;
   collections: Inbox<CollectionCallback>;
   cards: Inbox<CardMessage>;
+  authentications: Inbox<Authentication>;
   topups: Inbox<{ id: string }>;
 }
 
+/** Our ids of the cards that have been issued, by the processor's. */
+export type IssuedCards = Map<string, { accountId: string; cardId: string }>;
+
 /** Accepts the callbacks that the server accepts, and puts them in inboxes instead of booking them. */
 export async function callbackRoutes(
-  settings: Settings,
-  inboxes: Inboxes,
+  {
+    settings,
+    inboxes,
+    issuedCards,
+  }: { settings: Settings; inboxes: Inboxes; issuedCards: IssuedCards },
+  { clearing, cardProcessor }: Providers,
 ): Promise<FastifyInstance> {
   const http = Fastify();
 
@@ -50,12 +64,52 @@ export async function callbackRoutes(
     deliver(routes, CARD_CALLBACK_PATH, cardMessageSchema, inboxes.cards);
   });
   await http.register(async (routes) => {
+    acceptOnlySignedJson(routes, settings.acceptedSecrets.card, systemClock);
+    deliver(routes, AUTHENTICATION_CALLBACK_PATH, authenticationSchema, inboxes.authentications);
+  });
+  await http.register(async (routes) => {
     await routes.register(formBody);
     deliver(routes, TOPUP_WEBHOOK_PATH, z.object({ id: providerId }), inboxes.topups);
   });
 
+  await mountWebhooks(http, 'clearing', clearing, {
+    async receive(sent) {
+      await handOver(clearingCallbackSchema, inboxes.clearing, sent);
+    },
+    async receiveCollection(sent) {
+      await handOver(collectionCallbackSchema, inboxes.collections, sent);
+    },
+  });
+  await mountWebhooks(http, 'cards', cardProcessor, {
+    receive: (sent) => handOver(cardMessageSchema, inboxes.cards, sent),
+    authenticate: (sent) =>
+      handOver(
+        authenticationSchema,
+        inboxes.authentications,
+        sent,
+      ) as Promise<AuthenticationAnswer>,
+    findCard: async (reference) => issuedCards.get(reference),
+  });
+
   await http.ready();
   return http;
+}
+
+async function handOver<Message>(
+  schema: z.ZodType<Message>,
+  inbox: Inbox<Message>,
+  sent: unknown,
+): Promise<object> {
+  const { data, error } = schema.safeParse(sent);
+  if (error) {
+    inbox.receiveFaulty(z.prettifyError(error));
+    throw error;
+  }
+
+  const { status, body } = await inbox.receive(data);
+  if (status !== 200) throw new Error('The bank is overloaded');
+
+  return body;
 }
 
 function deliver<Message>(

@@ -5,10 +5,12 @@ import { devDatabaseUrl } from '../../harness/databases.ts';
 import { localSettings, randomSecrets } from '../../harness/local-settings.ts';
 import { listenOnLoopback } from '../../stand-ins/loopback.ts';
 import { callbackRoutes, type Inboxes } from './callback-routes.ts';
+import { authenticationsContract } from './card-authentications.ts';
 import { cardMovementsContract } from './card-movements.ts';
 import { cardPaymentsContract } from './card-payments.ts';
-import { cardContract, type CardDriver } from './card-processor.ts';
+import { cardContract, pinContract, type CardDriver } from './card-processor.ts';
 import { cardReservationsContractFor } from './card-reservations.ts';
+import { cardUsesContractFor } from './card-uses.ts';
 import { clearingContractFor, type ClearingDriver } from './clearing.ts';
 import type { Bench, Contract } from './contract.ts';
 import { idealContractFor, type IdealDriver } from './ideal-provider.ts';
@@ -41,6 +43,7 @@ export interface Verdict {
 }
 
 type Adapter<N extends Name> = NonNullable<Providers[N]>;
+type BankSide = Omit<Bench<unknown, unknown>, 'adapter' | 'driver'>;
 
 const CONTRACTS: {
   [N in Name]: (adapter: Adapter<N>, driver: Drivers[N]) => Contract<Bench<Adapter<N>, Drivers[N]>>;
@@ -50,7 +53,10 @@ const CONTRACTS: {
   idealScheme: idealSchemeContractFor,
   cardProcessor: (adapter, driver) => ({
     ...cardContract,
+    ...(adapter.changePin && pinContract),
     ...cardPaymentsContract,
+    ...cardUsesContractFor(driver),
+    ...(adapter.answerAuthentication && authenticationsContract),
     ...cardReservationsContractFor(driver),
     ...(adapter.listMovements && cardMovementsContract),
   }),
@@ -77,31 +83,33 @@ export async function* checkProviders(
     clearing: new Inbox(patienceMs),
     collections: new Inbox(patienceMs),
     cards: new Inbox(patienceMs),
+    authentications: new Inbox(patienceMs),
     topups: new Inbox(patienceMs),
   };
-  port.serve(await callbackRoutes(settings, inboxes));
+  const bank: BankSide = { inboxes, issuedCards: new Map(), settings };
 
   const setup = await setUp(settings);
   if (setup.tearDown) started.defer(setup.tearDown);
+  port.serve(await callbackRoutes(bank, setup.providers));
 
   const names = Object.keys(setup.providers) as Name[];
   if (names.length === 0) throw new SettingsError('setUp returned no provider to check');
 
-  for (const name of names) yield* checkProvider(name, setup, { inboxes, settings });
+  for (const name of names) yield* checkProvider(name, setup, bank);
 }
 
 async function* checkProvider<N extends Name>(
   provider: N,
   setup: Setup,
-  bank: { inboxes: Inboxes; settings: Settings },
+  bank: BankSide,
 ): AsyncGenerator<Verdict> {
   const adapter = setup.providers[provider];
   const driver: Drivers[N] | undefined = setup.drivers[provider];
   if (!(provider in CONTRACTS)) throw new SettingsError(`Pots has no provider named ${provider}`);
   if (!adapter || !driver) throw new SettingsError(`${provider} needs an adapter and a driver`);
 
-  const { clearing, collections, cards, topups } = bank.inboxes;
-  const inboxes = [clearing, collections, cards, topups];
+  const { clearing, collections, cards, authentications, topups } = bank.inboxes;
+  const inboxes = [clearing, collections, cards, authentications, topups];
 
   for (const [promise, check] of Object.entries(CONTRACTS[provider](adapter, driver))) {
     try {

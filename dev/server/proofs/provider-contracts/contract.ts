@@ -1,7 +1,7 @@
 import type { Settings } from '@pots/server/platform/settings.ts';
 import { PROVIDER_TIMEOUT_MS, type CallOptions } from '@pots/server/providers/call-provider.ts';
 import pTimeout from 'p-timeout';
-import type { Inboxes } from './callback-routes.ts';
+import type { Inboxes, IssuedCards } from './callback-routes.ts';
 
 /** What a check works with. */
 export interface Bench<Adapter, Driver> {
@@ -9,6 +9,7 @@ export interface Bench<Adapter, Driver> {
   /** Makes the provider's test environment act, and reads what it holds. */
   driver: Driver;
   inboxes: Inboxes;
+  issuedCards: IssuedCards;
   settings: Settings;
 }
 

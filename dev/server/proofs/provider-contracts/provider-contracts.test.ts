@@ -25,7 +25,7 @@ async function brokenBy(name, { methods = (_sound) => ({}), settings = {}, patie
     const setup = await setUp({ ...realSettings, ...settings });
     const sound = setup.providers[name];
     const faulty = new Proxy(methods(sound), {
-      get: (own, part) => (part in own ? own[part] : (sound[part].bind?.(sound) ?? sound[part])),
+      get: (own, part) => (part in own ? own[part] : (sound[part]?.bind?.(sound) ?? sound[part])),
     });
 
     return { ...setup, providers: { [name]: faulty } };
@@ -203,6 +203,20 @@ describe.concurrent('the contracts catch', () => {
 
     expect(await brokenBy('cardProcessor', { methods })).toEqual([
       expect.stringMatching(/^a block may be repeated, and nothing undoes it/u),
+      expect.stringMatching(/^a blocked card can be replaced/u),
+    ]);
+  });
+
+  test('a card processor that takes every verdict for an approval, and no PIN', async () => {
+    const methods = (sound) => ({
+      answerAuthentication: (verdict) =>
+        sound.answerAuthentication({ ...verdict, state: 'approved' }),
+      changePin: () => Promise.reject(new Error('Not enabled')),
+    });
+
+    expect(await brokenBy('cardProcessor', { methods })).toEqual([
+      expect.stringMatching(/^a change of PIN.*Not enabled/u),
+      expect.stringMatching(/^a purchase fails that the customer declines/u),
     ]);
   });
 });

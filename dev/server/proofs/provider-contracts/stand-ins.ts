@@ -5,6 +5,7 @@ import { temporaryDatabase } from '../../harness/databases.ts';
 import { accountHolders } from '../../stand-ins/account-holders.ts';
 import { billers } from '../../stand-ins/billers.ts';
 import { openOutsideDatabase, type Outside } from '../../stand-ins/outside.ts';
+import { chargeAt } from '../../stand-ins/shops.ts';
 import { asProviders, createStandIns, type StandIns } from '../../stand-ins/stand-ins.ts';
 import type { Drivers, Setup } from './check-providers.ts';
 
@@ -88,6 +89,34 @@ function driversOf(
       settle: (paymentId, part) => cardNetwork.settle(paymentId, part),
       reverse: (paymentId) => cardNetwork.reverse(paymentId),
       refund: (paymentId, amountCents) => cardNetwork.refund(paymentId, { amountCents }),
+      reverseRefund: (paymentId, amountCents) =>
+        cardNetwork.reverseRefund(paymentId, { amountCents }),
+      async payInJapan(cardId, minorUnits) {
+        const charge = { ...chargeAt('japan'), foreign: { currency: 'JPY', minorUnits } };
+        const { authorisationId, approved } = await cardNetwork.authorise(cardId, charge);
+        return { paymentId: authorisationId, approved };
+      },
+      async payWhatIsThere(cardId, amountCents) {
+        const answer = await cardNetwork.authorise(cardId, { amountCents, allowsPartial: true });
+        return {
+          paymentId: answer.authorisationId,
+          paidCents: answer.approvedCents ?? amountCents,
+        };
+      },
+      advise: async (cardId, amountCents) => ({
+        paymentId: (await cardNetwork.advise(cardId, { amountCents })).authorisationId,
+      }),
+      webShop: {
+        async buy(cardId, amountCents) {
+          await cardNetwork.checkouts.start(cardId, { amountCents });
+        },
+        async stateOf(id) {
+          const { state } = await cardNetwork.checkouts.find(id);
+          if (state === 'waiting') return state;
+
+          return state === 'declined' || state === 'expired' ? 'failed' : 'approved';
+        },
+      },
     },
   };
 }

@@ -10,6 +10,8 @@ const refund = (amountCents: number) => ({ type: 'refund', amountCents }) as con
 const reversal = { type: 'reversal' } as const;
 const increment = (amountCents: number) => ({ type: 'authorisation', amountCents }) as const;
 const reversalOf = (amountCents: number) => ({ type: 'reversal', amountCents }) as const;
+const advice = (amountCents: number) => ({ type: 'advice', amountCents }) as const;
+const takenBack = (amountCents: number) => ({ type: 'refund_reversal', amountCents }) as const;
 const check = increment(0);
 const expiry = { type: 'expiry' } as const;
 
@@ -71,13 +73,29 @@ test.for([
     messages: [authorisation, increment(5_00), expiry],
     costCents: 0,
   },
+  {
+    life: 'advised, raised and partly reversed',
+    messages: [advice(20_00), advice(5_00), reversalOf(7_00)],
+    costCents: 18_00,
+  },
+  {
+    life: 'raised by an advice and settled',
+    messages: [authorisation, advice(5_00), lastPart(23_00)],
+    costCents: 23_00,
+  },
+  {
+    life: 'refunded, and that taken back',
+    messages: [lastPart(20_00), refund(6_00), takenBack(6_00)],
+    costCents: 20_00,
+  },
 ])(
   'a payment that is $life costs the same in every order, with repeats',
   async ({ messages, costCents }, { bank, anna }) => {
     let expectedCents = 20_000_00;
     let spentTodayCents = 0;
-    // A refund gives back no room under the daily limit.
-    const refundCents = messages.find((message) => message.type === 'refund')?.amountCents ?? 0;
+    // A refund gives back no room under the daily limit, and its reversal takes none.
+    const centsOf = (type: string) => messages.find((one) => one.type === type)?.amountCents ?? 0;
+    const refundCents = centsOf('refund') - centsOf('refund_reversal');
     const pots = await bank.fillPots(anna, { Main: 70_00, Holiday: expectedCents });
     const { id: cardId } = await anna.activeCard({ potId: pots.Holiday });
     const { accountId } = await anna.overview();

@@ -29,7 +29,7 @@ export function purchaseDetailsOf(details: CardDetails): PurchaseDetails {
 }
 
 function foreignAmountOf({ foreign }: CardDetails): ForeignAmount | undefined {
-  if (!foreign || foreign.currency === 'EUR') return undefined;
+  if (!foreign?.minorUnits || foreign.currency === 'EUR') return undefined;
 
   const decimals = DECIMALS.get(foreign.currency);
   return decimals === undefined ? undefined : { ...foreign, decimals };

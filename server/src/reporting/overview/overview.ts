@@ -34,7 +34,7 @@ export const overview: Handler<'overview'> = async (bank, _input, caller) => {
 };
 
 // Batched, because news for everyone makes every open app ask for it.
-export const readOverview = batched(async ({ lookupDb: db, clock }: Bank, accountIds) => {
+export const readOverview = batched(async ({ lookupDb: db, clock, settings }: Bank, accountIds) => {
   const now = clock.now();
   const today = dayOf(now);
 
@@ -61,6 +61,7 @@ export const readOverview = batched(async ({ lookupDb: db, clock }: Bank, accoun
     return {
       accountId: account.accountId,
       iban: account.iban,
+      bic: settings.bic,
       state: account.state,
       revision: account.revision,
       owedCents: account.owedCents,

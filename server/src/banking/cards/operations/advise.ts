@@ -1,6 +1,6 @@
 import { potOf } from '../../../ledger/account.ts';
 import type { PaymentOperation } from '../../../payments/payment.ts';
-import { useUp } from './approval.ts';
+import { spendApproval } from './approval.ts';
 import {
   cardPaymentOf,
   cardPaymentReads,
@@ -26,7 +26,7 @@ export function takeAdvice(message: ReservingMessage): PaymentOperation<CardPaym
 
       const before = cardPaymentOf(account, { ...found, card }, message, context);
       const advised = { ...before, authorisedCents: before.authorisedCents + message.amountCents };
-      const used = useUp(approval, message);
+      const used = spendApproval(approval, message);
 
       const pot = potOf(account, before.potId);
       const amountCents = Math.min(

@@ -56,6 +56,6 @@ export function covers(approval: Approval, { amountCents, purchase }: Charge): b
 }
 
 /** For a charge that goes through, so that no other payment gets the chosen pot. */
-export function useUp(approval: Approval | null | undefined, charge: Charge): Effect[] {
+export function spendApproval(approval: Approval | null | undefined, charge: Charge): Effect[] {
   return approval && covers(approval, charge) ? [saveUse({ id: approval.id, isUsed: true })] : [];
 }

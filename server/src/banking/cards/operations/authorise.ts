@@ -4,9 +4,8 @@ import { asEffect, type DecisionContext } from '../../../ledger/operation.ts';
 import { obstacleTo, type OutgoingMoney } from '../../../payments/checks.ts';
 import type { PaymentDecision, PaymentOperation } from '../../../payments/payment.ts';
 import { defineInsert } from '../../../platform/database/bulk-write.ts';
-import type { Tables } from '../../../platform/database/tables.ts';
 import { choosePot, readMatchedPurchase } from '../../card-rules/operations/choose-pot.ts';
-import { covers, useUp } from './approval.ts';
+import { covers, spendApproval } from './approval.ts';
 import { obstacleToCard, obstacleToCash } from './card-obstacles.ts';
 import {
   cardPaymentOf,
@@ -30,7 +29,7 @@ export interface AuthorisingMessage extends ReservingMessage {
 
 /** Kept so that a repeat gets the same answer. */
 const savePartialApproval = asEffect(
-  defineInsert<Tables['partialApprovals']>('partial_approvals', {
+  defineInsert<{ accountId: string; key: string; approvedCents: number }>('partial_approvals', {
     accountId: 'uuid',
     key: 'uuid',
     approvedCents: 'bigint',
@@ -114,7 +113,7 @@ export function authoriseCardPayment(
       const approved = { ...before, authorisedCents: before.authorisedCents + approvedCents };
       const { payment, effects } = reserve(outgoing, approved, { message, facts }, context);
 
-      effects.push(...useUp(approval, message));
+      effects.push(...spendApproval(approval, message));
       if (approvedCents < message.amountCents) {
         effects.push(
           savePartialApproval({ accountId: account.id, key: message.key.key, approvedCents }),

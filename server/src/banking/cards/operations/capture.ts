@@ -21,7 +21,7 @@ import {
   withRoundUp,
   type SavingChoices,
 } from '../../saving/operations/automatic-moves.ts';
-import { useUp } from './approval.ts';
+import { spendApproval } from './approval.ts';
 import {
   cardPaymentOf,
   cardPaymentReads,
@@ -54,7 +54,7 @@ export function captureCardPayment(
 
       const facts = factsAfter(before.facts, message, matched);
       const booking = collect({ account, counters, payment }, { message, facts }, context);
-      booking.effects.push(...useUp(approval, message));
+      booking.effects.push(...spendApproval(approval, message));
       if (!message.isFinal || isCash(facts.purchase)) return booking;
 
       return withRoundUp(

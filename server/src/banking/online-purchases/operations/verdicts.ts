@@ -55,10 +55,8 @@ export function approvePurchase(
         (isOnlyCheck ? undefined : obstacleTo(outgoing, context));
       if (refusal) return { refusal };
 
-      // Without euros, nobody can say that it fits.
-      if (phoneNewUntil && amountCents === 0 && !isOnlyCheck) {
-        return { refusal: 'new_phone_limit_exceeded' };
-      }
+      // A shop can charge any amount after a check, and a foreign one may not fit.
+      if (phoneNewUntil && amountCents === 0) return { refusal: 'new_phone_limit_exceeded' };
 
       const rule = potId === purchase.potId ? purchase.rule : null;
       const effects = endPurchase({ ...purchase, state: 'approved', potId, rule }, now);

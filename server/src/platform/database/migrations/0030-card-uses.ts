@@ -7,6 +7,7 @@ export const cardUses = `
     add cash_day date,
     add cash_cents bigint not null default 0;
 
+  alter table entries add memo jsonb;
   alter table card_payments add rule jsonb;
   alter table card_declines add rule jsonb;
 

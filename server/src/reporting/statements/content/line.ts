@@ -1,10 +1,12 @@
 import type {
   Day,
   FailureReason,
+  ForeignAmount,
   MoveCause,
   TransactionKind,
   TransactionType,
 } from '@pots/contract';
+import type { EntryMemo } from '../../../payments/books.ts';
 
 /** Moves between pots never reach a statement. */
 type PaymentType = Exclude<TransactionType, 'internal'>;
@@ -16,6 +18,9 @@ export type LineKind =
   | 'card_difference'
   | 'card_released'
   | 'card_refund'
+  | 'card_refund_reversal'
+  | 'cash'
+  | 'request_payment'
   | 'repayment'
   | 'direct_debit'
   | 'direct_debit_refunded'
@@ -40,6 +45,7 @@ export interface Line {
   /** Of a direct debit, and of its refund or reversal. */
   mandateId: string | null;
   creditorId: string | null;
+  memo: EntryMemo | null;
 }
 
 export interface BookedEntry extends Omit<Line, 'kind' | 'balanceAfterCents'> {
@@ -65,7 +71,22 @@ export function kindOf(entry: BookedEntry): LineKind {
   if (step === 'reverse') return (failureReason && REVERSALS[failureReason]) ?? 'returned';
   if (step === 'capture' && amountCents !== paymentCents) return 'card_difference';
 
-  return paymentKind === 'card_payment' ? 'card' : paymentKind;
+  if (paymentKind !== 'card_payment') return paymentKind;
+  return isCash(entry) ? 'cash' : 'card';
+}
+
+export function isCash({ memo }: Pick<Line, 'memo'>): boolean {
+  return memo?.channel === 'cash_machine';
+}
+
+/** Its payment's amount in the shop's currency, and in euros. A release has none. */
+export function foreignAmountOf({
+  kind,
+  memo,
+}: Line): (ForeignAmount & { cents: number }) | undefined {
+  return memo?.foreign && kind !== 'card_released'
+    ? { ...memo.foreign, cents: memo.cents }
+    : undefined;
 }
 
 /** Another bank may name its payer's account in any way, and we keep that as it came. */

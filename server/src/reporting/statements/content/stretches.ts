@@ -61,7 +61,7 @@ export async function readStretch(
       mandate_id, creditor_id
     from (${netEntries(accountId, firstDay, lastDay)}) as net
     cross join lateral (
-      select payment_id as transaction_id, entries.kind as step, payments.kind as payment_kind,
+      select payment_id as transaction_id, entries.kind as step, payments.kind as payment_kind, memo,
         amount_cents as payment_cents, failure_reason,
         counterparty_name, counterparty_iban, description, reference, interest_month
       from entries join payments on payments.id = payment_id

@@ -1,6 +1,7 @@
 import type { Day, Language } from '@pots/contract';
 import { euros } from '../../../platform/euros.ts';
-import type { Line } from './line.ts';
+import { foreignDecimal, foreignMoney } from '../../../platform/foreign-money.ts';
+import { foreignAmountOf, type Line } from './line.ts';
 import { en, nl, type Texts } from './texts.ts';
 
 export interface Wording {
@@ -10,7 +11,9 @@ export interface Wording {
   signedMoney: (cents: number) => string;
   date: (day: Day) => string;
   shortDate: (day: Day) => string;
-  descriptionOf: (line: Line) => string;
+  descriptionOf: (line: Pick<Line, 'interestMonth' | 'description'>) => string;
+  /** A foreign payment's own amount and rate. Empty for any other line. */
+  exchangeOf: (line: Line) => string;
   /** A direct debit's two ids, each with its caption. */
   mandateOf: (line: Line) => string[];
 }
@@ -24,6 +27,21 @@ function createWording(language: Language, locale: string, texts: Texts): Wordin
     return (day) => format.format(new Date(day));
   }
   const month = dayFormat({ month: 'long', year: 'numeric' });
+  const rates = new Intl.NumberFormat(locale, { maximumSignificantDigits: 5 });
+
+  function exchangeOf(line: Line): string {
+    const foreign = foreignAmountOf(line);
+    if (!foreign) return '';
+
+    // An increment or a difference is only a part of what the shop charged.
+    const charged = foreignMoney(foreign, language);
+    return foreign.cents === Math.abs(line.amountCents)
+      ? texts.exchanged(
+          charged,
+          rates.format((Number(foreignDecimal(foreign)) * 100) / foreign.cents),
+        )
+      : texts.exchangedInAll(charged, money(foreign.cents));
+  }
 
   return {
     language,
@@ -34,6 +52,7 @@ function createWording(language: Language, locale: string, texts: Texts): Wordin
     shortDate: dayFormat({ dateStyle: 'medium' }),
     descriptionOf: ({ interestMonth, description }) =>
       interestMonth ? texts.earnedIn(month(interestMonth)) : description,
+    exchangeOf,
     mandateOf: (line) =>
       (['mandateId', 'creditorId'] as const)
         .filter((name) => line[name])

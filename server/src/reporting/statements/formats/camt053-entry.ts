@@ -1,5 +1,12 @@
-import { centsToDecimal, parsePaymentReference } from '@pots/contract';
-import { hasIbanShape, type Line, type LineKind } from '../content/line.ts';
+import { centsToDecimal, isAbroad, parsePaymentReference } from '@pots/contract';
+import { foreignDecimal } from '../../../platform/foreign-money.ts';
+import {
+  foreignAmountOf,
+  hasIbanShape,
+  isCash,
+  type Line,
+  type LineKind,
+} from '../content/line.ts';
 import type { Wording } from '../content/wording.ts';
 import { xml, type Xml } from './xml.ts';
 
@@ -15,6 +22,9 @@ const CODES: Record<LineKind, [domain: string, family: string, subFamily: string
   card_difference: ['PMNT', 'CCRD', 'POSD'],
   card_released: ['PMNT', 'CCRD', 'POSD'],
   card_refund: ['PMNT', 'CCRD', 'RIMB'],
+  card_refund_reversal: ['PMNT', 'CCRD', 'RIMB'],
+  cash: ['PMNT', 'CCRD', 'CWDL'],
+  request_payment: ['PMNT', 'RCDT', 'ESCT'],
   repayment: ['PMNT', 'CCRD', 'OTHR'],
   direct_debit: ['PMNT', 'RDDT', 'ESDD'],
   direct_debit_refunded: ['PMNT', 'RDDT', 'UPDD'],
@@ -26,6 +36,7 @@ const REVERSALS = new Set<LineKind>([
   'failed',
   'returned',
   'card_released',
+  'card_refund_reversal',
   'direct_debit_refunded',
   'direct_debit_reversed',
 ]);
@@ -34,7 +45,7 @@ const LONGEST_ID = 35;
 const LONGEST_SUMMARY = 500;
 
 export function entry(line: Line, wording: Wording): Xml {
-  const [domain, family, subFamily] = CODES[line.kind];
+  const [domain, family, subFamily] = codeOf(line);
   // A reference has room for 35 characters.
   const id = line.id.replaceAll('-', '');
 
@@ -60,7 +71,7 @@ export function entry(line: Line, wording: Wording): Xml {
             <TxId>${line.transactionId.replaceAll('-', '')}</TxId>
             ${line.mandateId && xml`<MndtId>${cut(line.mandateId, LONGEST_ID)}</MndtId>`}
           </Refs>
-          <AmtDtls><TxAmt>${unsignedAmount(line.amountCents)}</TxAmt></AmtDtls>
+          <AmtDtls>${instructedAmount(line)}<TxAmt>${unsignedAmount(line.amountCents)}</TxAmt></AmtDtls>
           ${counterparty(line)}
           ${remittance(wording.descriptionOf(line), line.reference)}
           ${line.kind === 'direct_debit_refunded' && xml`<RtrInf><Rsn><Cd>MD06</Cd></Rsn></RtrInf>`}
@@ -68,6 +79,21 @@ export function entry(line: Line, wording: Wording): Xml {
       </NtryDtls>
       <AddtlNtryInf>${cut(summary(line, wording), LONGEST_SUMMARY)}</AddtlNtryInf>
     </Ntry>`;
+}
+
+/** Each line of a withdrawal has the code for cash, or for cash across a border. */
+function codeOf(line: Line): (typeof CODES)[LineKind] {
+  if (!isCash(line)) return CODES[line.kind];
+
+  const [domain, family, subFamily] = CODES.cash;
+  return [domain, family, isAbroad(line.memo) ? 'XBCW' : subFamily];
+}
+
+function instructedAmount(line: Line): Xml | undefined {
+  const foreign = foreignAmountOf(line);
+  if (foreign?.cents !== Math.abs(line.amountCents)) return undefined;
+
+  return xml`<InstdAmt><Amt Ccy="${foreign.currency}">${foreignDecimal(foreign)}</Amt></InstdAmt>`;
 }
 
 export function amount(cents: number): Xml {
@@ -81,11 +107,12 @@ function unsignedAmount(cents: number): Xml {
 }
 
 /** It repeats the details, because importers that skip some of those show this text in their place. */
-function summary(line: Line, { texts, descriptionOf, mandateOf }: Wording): string {
+function summary(line: Line, { texts, descriptionOf, exchangeOf, mandateOf }: Wording): string {
   const kind = texts.kind[line.kind];
   const details = [
     line.counterpartyName,
     descriptionOf(line),
+    exchangeOf(line),
     line.reference,
     ...mandateOf(line),
   ].filter(Boolean);

@@ -10,7 +10,7 @@ export type ColumnName = keyof Texts['column'];
 export type Row = Record<ColumnName, string | number>;
 
 export function rowOf(line: Line, holder: Holder, wording: Wording): Row {
-  const { texts, descriptionOf, mandateOf } = wording;
+  const { texts, descriptionOf, exchangeOf, mandateOf } = wording;
 
   return {
     date: line.bookingDay,
@@ -19,7 +19,9 @@ export function rowOf(line: Line, holder: Holder, wording: Wording): Row {
     iban: line.counterpartyIban ?? '',
     kind: texts.kind[line.kind],
     // Columns for a mandate would change every past statement, and each import that is set up for it.
-    description: [descriptionOf(line), ...mandateOf(line)].filter(Boolean).join(', '),
+    description: [descriptionOf(line), exchangeOf(line), ...mandateOf(line)]
+      .filter(Boolean)
+      .join(', '),
     reference: referenceCell(line.reference ?? ''),
     amount: line.amountCents,
     balance: line.balanceAfterCents,

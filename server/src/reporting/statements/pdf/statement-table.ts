@@ -93,7 +93,10 @@ export class StatementTable {
 }
 
 /** The row's title, and the lines below it. */
-function wordsOf(line: Line, { texts, descriptionOf, mandateOf, shortDate }: Wording): string[] {
+function wordsOf(
+  line: Line,
+  { texts, descriptionOf, exchangeOf, mandateOf, shortDate }: Wording,
+): string[] {
   const { counterpartyIban: iban, reference, valueDay } = line;
   const account = iban && hasIbanShape(iban) ? formatIban(iban) : iban;
 
@@ -101,6 +104,7 @@ function wordsOf(line: Line, { texts, descriptionOf, mandateOf, shortDate }: Wor
     line.counterpartyName ?? '',
     [texts.kind[line.kind], account].filter(Boolean).join(' · '),
     descriptionOf(line),
+    exchangeOf(line),
     reference ? `${texts.column.reference} ${formatPaymentReference(reference)}` : '',
     ...mandateOf(line),
     valueDay === line.bookingDay ? '' : `${texts.column.valueDate} ${shortDate(valueDay)}`,
