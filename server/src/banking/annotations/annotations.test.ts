@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
-import { dayOf } from '@pots/contract';
-import { ending, landlord } from '@pots/dev-server/harness';
+import { dayOf, limits } from '@pots/contract';
+import { ending, landlord, times } from '@pots/dev-server/harness';
 import { insurer } from '@pots/dev-server/harness/scene.ts';
 import { test } from '@pots/dev-server/harness/with-card.ts';
 import { expect } from 'vitest';
@@ -112,4 +112,30 @@ test('a correction for always holds for what is paid afterwards, however it is p
     Array(5).fill('education'),
   );
   expect(await anna.api.getTransaction({ transactionId: uncorrected.id })).toEqual(uncorrected);
+});
+
+test('an account keeps a category for a limited number of counterparties', async ({
+  bank,
+  anna,
+  card: { accountId, pots },
+}) => {
+  const pay = async (iban) =>
+    (await anna.transfer({ ...landlord, iban, potId: pots.Main, amountCents: 1 })).id;
+  const correct = (transactionId, category, isForAlways = true) =>
+    ending(anna.api.setCategory({ transactionId, category, isForAlways }));
+  const [last, oneTooMany] = [await pay(landlord.iban), await pay('NL02ABNA0123456789')];
+
+  const earlier = times(limits.categorisedParties - 1, (index) => `shop${index}`);
+  await bank.db
+    .insertInto('chosenCategories')
+    .values(earlier.map((partyKey) => ({ accountId, partyKey, category: 'home' as const })))
+    .execute();
+
+  expect(await correct(last, 'travel')).toBe('ok');
+  expect(await correct(oneTooMany, 'travel')).toBe('too_many_categorised');
+  expect(await anna.api.getTransaction({ transactionId: oneTooMany })).toMatchObject({
+    category: 'other',
+  });
+  expect(await correct(last, 'fuel')).toBe('ok');
+  expect(await correct(oneTooMany, 'travel', false)).toBe('ok');
 });

@@ -7,8 +7,10 @@ export interface Days {
   to: Day;
 }
 
-export function startOfDay(day: Day | 'infinity' | '-infinity'): RawBuilder<Date> {
-  return sql`(${day}::timestamp at time zone ${BANK_TIME_ZONE})`;
+export function startOfDay(
+  day: Day | 'infinity' | '-infinity' | RawBuilder<unknown>,
+): RawBuilder<Date> {
+  return sql`((${day})::timestamp at time zone ${BANK_TIME_ZONE})`;
 }
 
 /** The day in Amsterdam of the instant in a column. */

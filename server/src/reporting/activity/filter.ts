@@ -74,14 +74,16 @@ export function wantsReturns({ type }: Filter): boolean {
 /** On the index `payments_of_account`. The pot is named so that no other index suits. */
 export function isWantedPayment(filter: Filter): Condition {
   const { accountId, potId, search, foldsMoves } = filter;
+  const hasContent = hasWantedContent(filter);
 
   return allOf(
     sql`account_id = ${accountId}`,
     potId !== undefined && sql`${potId}::uuid = any(array[pot_id, to_pot_id])`,
-    hasWantedContent(filter),
-    foldsMoves &&
-      search.length > 0 &&
-      sql`not (kind = any(${FOLDED_KINDS}) and ${findsPaymentOfMove(filter)})`,
+    // With "case", only a row that is found gets the second test.
+    foldsMoves && search.length > 0
+      ? sql`case when ${hasContent}
+          then not (kind = any(${FOLDED_KINDS}) and ${findsPaymentOfMove(filter)}) end`
+      : hasContent,
   );
 }
 

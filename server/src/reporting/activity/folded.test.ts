@@ -65,6 +65,9 @@ test('the folded view has a row for each thing that happened, and sums that agre
   expect(await centsOf({ search: 'heijn main' })).toEqual([-5_00, -22_13]);
   expect(await centsOf({ search: 'heijn round-up' })).toEqual([-87]);
   expect(await centsOf({ search: '300' })).toEqual([-300_00]);
+  const [roundUp] = await anna.transactions({ potId: pots.Savings });
+  await anna.api.setNote({ transactionId: roundUp.id, note: 'A milestone' });
+  expect(await centsOf({ search: 'milestone' })).toEqual([-87]);
   expect(await centsOf({ partyKey })).toEqual([-5_00, -22_13]);
   expect(await centsOf({ category: 'eating_out', potId: pots.Main })).toEqual([42_00, -168_00]);
 

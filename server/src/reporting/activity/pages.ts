@@ -55,7 +55,7 @@ export const listTransactions: Handler<'listTransactions'> = async (bank, input,
   return {
     ...page,
     sidelines: await readSidelines(bank, filter, transactions),
-    days: await sumDays(bank.db, filter, [...days].sort().reverse()),
+    days: await sumDays(bank.db, filter, [...days]),
   };
 };
 

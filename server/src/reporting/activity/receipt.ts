@@ -16,7 +16,7 @@ export const getReceipt: Handler<'getReceipt'> = async ({ db, clock }, input, { 
     {
       payment,
       undoneAt: await readUndoneAt(db, payment),
-      refunds: (await readRefunds(db, accountId, payment)).refunds,
+      refunded: await readRefunds(db, accountId, payment),
       cardLast4: await readCardLast4(db, payment),
       today: today(clock),
     },

@@ -34,6 +34,7 @@ export function findsPayment(wanted: AccountSearch): Condition {
   const isAtShop = sql`kind = any(${[...kindsOf('card'), ...kindsOf('ideal_payment')]})`;
 
   return fitsSearch(wanted, ({ key, cents, labels, categories, month }, potIds) => [
+    // A shop's key is its tidy name.
     sql`party_key like ${`%${likeLiteral(key)}%`} and ${isAtShop}`,
     categories.length > 0 && sql`category = any(${categories})`,
     potIds.length > 0 && sql`pot_id = any(${potIds}) or ${otherPotId} = any(${potIds})`,
@@ -52,7 +53,11 @@ export function findsPayment(wanted: AccountSearch): Condition {
 
 /** By no more than a round-up or an income share has in common with its payment: a name and a pot. */
 export function findsPaymentOfMove(wanted: AccountSearch): Condition {
-  return fitsSearch(wanted, (_term, potIds) => [potIds.length > 0 && sql`pot_id = any(${potIds})`]);
+  // A note is its own. Such a move has no counterparty, so without one its key starts a new line.
+  return where.and([
+    sql<boolean>`search_key like ${'\n%'}`,
+    fitsSearch(wanted, (_term, potIds) => [potIds.length > 0 && sql`pot_id = any(${potIds})`]),
+  ]);
 }
 
 export function findsDecline(wanted: AccountSearch): Condition {

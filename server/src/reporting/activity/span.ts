@@ -7,7 +7,7 @@ import type { Database } from '../../platform/database/database.ts';
 export interface Span {
   start: Expression<Date>;
   end: Expression<Date>;
-  endPosition: Expression<number>;
+  endPosition?: Expression<number>;
 }
 
 interface Cursor {
@@ -19,7 +19,6 @@ export function spanOf({ from, to }: Partial<Days>): Span {
   return {
     start: startOfDay(from ?? '-infinity'),
     end: startOfDay(to ? addDays(to, 1) : 'infinity'),
-    endPosition: sql`0`,
   };
 }
 
@@ -45,7 +44,11 @@ export async function remainingSpan(
 }
 
 export function isIn({ start, end, endPosition }: Span): Expression<SqlBool> {
-  return sql`created_at >= ${start} and (created_at, position) < (${end}, ${endPosition})`;
+  const isBeforeEnd = endPosition
+    ? sql`(created_at, position) < (${end}, ${endPosition})`
+    : sql`created_at < ${end}`;
+
+  return sql`created_at >= ${start} and ${isBeforeEnd}`;
 }
 
 async function findCursor(db: Database, accountId: string, id: string): Promise<Cursor> {

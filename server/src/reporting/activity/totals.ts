@@ -1,7 +1,7 @@
 import type { Day, Output } from '@pots/contract';
 import { sql, type RawBuilder } from 'kysely';
 import type { Handler } from '../../bank/handler.ts';
-import { dayOfColumn } from '../../platform/database/bank-days.ts';
+import { startOfDay } from '../../platform/database/bank-days.ts';
 import type { Database } from '../../platform/database/database.ts';
 import {
   isWantedDecline,
@@ -21,7 +21,7 @@ export const sumTransactions: Handler<'sumTransactions'> = async ({ db }, input,
 
   const counts = [
     sql`count(*)`,
-    filter.hasBothSides && !filter.potId && sql`count(to_pot_id)`,
+    filter.hasBothSides && !filter.potId && sql`count(*) filter (where cents is null)`,
     wantsDeclines(filter) &&
       sql`(select count(*) from card_declines where ${isWantedDecline(filter)} and ${isIn(span)})`,
     wantsReturns(filter) &&
@@ -38,25 +38,24 @@ export const sumTransactions: Handler<'sumTransactions'> = async ({ db }, input,
   return db.selectFrom(totals.as('totals')).selectAll().executeTakeFirstOrThrow();
 };
 
-/** In minus out on each of these days, which come newest first. */
+/** In minus out on each of these days. */
 export async function sumDays(
   db: Database,
   filter: Filter,
   days: Day[],
 ): Promise<Output<'listTransactions'>['days']> {
-  if (days.length === 0) return [];
+  const span = { start: startOfDay(sql`day`), end: startOfDay(sql`day + 1`) };
 
-  const { rows } = await sql<{ day: Day; cents: number | null }>`
-    select ${dayOfColumn('created_at')} as day, sum(cents)::bigint as cents
-    from ${foundPayments(filter, spanOf({ from: days.at(-1), to: days[0] }))}
-    group by 1`.execute(db);
+  const { rows } = await sql<{ day: Day; cents: number }>`
+    select day, (select coalesce(sum(cents), 0)::bigint from ${foundPayments(filter, span)}) as cents
+    from unnest(${days}::date[]) as day order by day desc`.execute(db);
 
-  return days.map((day) => ({ day, cents: rows.find((row) => row.day === day)?.cents ?? 0 }));
+  return rows;
 }
 
 /**
- * From the index alone. `cents` is what a payment adds to the pot or the account: nothing once it
- * has come back, and null for a move within the account.
+ * `cents` is what a payment adds to the pot or the account: nothing once it has come back, and null
+ * for a move within the account. Asking kind by kind keeps PostgreSQL to the account's index.
  */
 function foundPayments(filter: Filter, span: Span): RawBuilder<unknown> {
   const { potId } = filter;
@@ -64,14 +63,14 @@ function foundPayments(filter: Filter, span: Span): RawBuilder<unknown> {
     ? sql`case when to_pot_id = ${potId} then -amount_cents else amount_cents end`
     : sql`null`;
 
-  return sql`(
-    select created_at, amount_cents, to_pot_id,
+  return sql`unnest(${wantedKinds(filter)}::payment_kind[]) as wanted (kind), lateral (
+    select amount_cents,
       case
         when to_pot_id is not null then ${ofMove}
         when returned_to_pot_id is not null then 0
         else amount_cents
       end as cents
-    from payments
-    where kind = any(${wantedKinds(filter)}) and ${isWantedPayment(filter)} and ${isIn(span)}
+    from payments where kind = wanted.kind and ${isWantedPayment(filter)} and ${isIn(span)}
+    offset 0
   ) as found`;
 }

@@ -6,7 +6,7 @@ export const insights = String.raw`
   -- and fewer than would make the index refuse one. A move has no text until it gets a note.
   alter table payments add search_key text collate "C" generated always as (
     case when kind <> 'move' or note is not null then left(to_search_key(
-      coalesce(counterparty_name, '') || E'\n' || description || coalesce(E'\n' || note, '') ||
+      coalesce(note || E'\n', '') || coalesce(counterparty_name, '') || E'\n' || description ||
       E'\t' || coalesce(counterparty_iban, '') || E'\n' || coalesce(reference, '')), 560)
     end) stored;
 

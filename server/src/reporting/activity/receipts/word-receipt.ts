@@ -5,6 +5,7 @@ import {
   type Day,
   type ForeignAmount,
   type Language,
+  type Output,
   type Transaction,
   type TransactionKind,
 } from '@pots/contract';
@@ -16,8 +17,7 @@ import { receiptTexts } from './texts.ts';
 interface Facts {
   payment: Transaction;
   undoneAt: string | null;
-  /** With their reversals. */
-  refunds: Transaction[];
+  refunded: Output<'listRefunds'>;
   cardLast4: string | null;
   today: Day;
 }
@@ -61,12 +61,12 @@ export function wordReceipt(facts: Facts, wording: Wording): WordedReceipt {
 }
 
 function statusOf(
-  { payment, undoneAt, refunds }: Facts,
+  { payment, undoneAt, refunded }: Facts,
   { language, date, money }: Wording,
 ): WordedReceipt['status'] {
   const texts = receiptTexts[language];
   const { type, kind, state, amountCents } = payment;
-  const refundedCents = refunds.reduce((sum, one) => sum + one.amountCents - one.owedCents, 0);
+  const refundedCents = refundedOf(payment, refunded);
   const warning = (text: string): WordedReceipt['status'] => ({ text, isWarning: true });
 
   if (undoneAt) {
@@ -78,6 +78,19 @@ function statusOf(
   if (kind === 'card_refund_reversal') return warning(texts.refundReversed);
 
   return { text: amountCents > 0 ? texts.received : texts.paid, isWarning: false };
+}
+
+/** `refundedCents` goes no further than what left the pot, and a shop can refund a debt as well. */
+function refundedOf(
+  { amountCents, owedCents }: Transaction,
+  { refunds, refundedCents }: Facts['refunded'],
+): number {
+  const allCents = refunds.reduce((sum, one) => sum + one.amountCents - one.owedCents, 0);
+
+  return Math.min(
+    allCents,
+    refundedCents < -amountCents ? refundedCents : refundedCents + owedCents,
+  );
 }
 
 function detailsOf({ payment, cardLast4 }: Facts, wording: Wording): WordedReceipt['details'] {

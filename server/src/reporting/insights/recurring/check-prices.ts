@@ -19,6 +19,8 @@ export const CHECK_PRICES = 'check-prices';
 /** After the morning's bills, and before the pushes that waited through the night. */
 const ROUND_TIME = '07:00';
 const ACCOUNTS_PER_STEP = 500;
+/** So that no account can make a step miss its deadline. */
+const PAYMENTS_PER_ACCOUNT = 200;
 /** A card payment gets its real amount when it is settled, mostly within this. */
 const SETTLING_DAYS = 10;
 
@@ -82,7 +84,7 @@ async function findSuspects(db: Database, accountIds: string[], since: Day): Pro
       where account_id = id_of_account and kind in ('card_payment', 'ideal_payment', 'direct_debit')
         and created_at >= ${startOfDay(addDays(since, -SETTLING_DAYS))}
         and coalesce(booked_at, created_at) >= ${startOfDay(since)} and returned_to_pot_id is null
-      offset 0
+      order by position desc limit ${PAYMENTS_PER_ACCOUNT}
     ) as new
     where exists (
       select from (
