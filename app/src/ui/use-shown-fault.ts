@@ -24,6 +24,7 @@ const CERTAIN_FAULTS: ReadonlySet<Fault> = new Set([
   'pot_locked',
   'pot_name_too_long',
   'reference_needs_dutch_iban',
+  'request_too_high',
   'topup_limit_exceeded',
   'transfer_limit_exceeded',
 ] as const);
