@@ -107,7 +107,7 @@ export {
 } from './cards/card.ts';
 export { isInEurope } from './cards/europe.ts';
 export { opensInTime, returnsTo } from './cards/link.ts';
-export { categoryOfPotName } from './categories/categorise.ts';
+export { categorise, categoryOfPotName } from './categories/categorise.ts';
 export { categories, type Category } from './categories/category.ts';
 export { shopOf } from './categories/shop.ts';
 export type { LooseEnds } from './closing/endpoints.ts';

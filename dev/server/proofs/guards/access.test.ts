@@ -24,10 +24,12 @@ const stoppedByBlock = where(({ refusals }) => refusals.includes('account_blocke
 
 // A shop's request is for whoever gets its link, and a creditor can collect from anyone.
 // Idempotency keys are tried in the last test.
-const NOT_OWNED = ['requestId', 'creditorId', 'idempotencyKey'];
+const NOT_OWNED = ['creditorId', 'idempotencyKey'];
+const isShopsRequest = (name: string, field: string) =>
+  field === 'requestId' && name.endsWith('IdealRequest');
 const ownedIds = needToken.flatMap((name) =>
   idFieldsOf(name)
-    .filter((field) => !NOT_OWNED.includes(field))
+    .filter((field) => !NOT_OWNED.includes(field) && !isShopsRequest(name, field))
     .map((field) => [name, field] as const),
 );
 
@@ -92,7 +94,8 @@ describe('the endpoint table', () => {
       where(({ signed }) => signed === true),
       `transfer payIdealRequest orderCard activateCard unfreezeCard changeContact signOutPhone
        setInstallationKey scheduleTransfer changeScheduledTransfer resumeScheduledTransfer
-       allowCreditor waiveCreditorApproval`,
+       allowCreditor waiveCreditorApproval payReceivedRequest
+       switchOnCardUse changePin approveOnlinePurchase`,
     );
   });
 
@@ -102,11 +105,13 @@ describe('the endpoint table', () => {
       `changePassword resetPassword changeEmail changeContact signOutPhone
        raiseDailyLimit closeAccount lockPot openPotEarly unfreezeCard
        scheduleTransfer changeScheduledTransfer resumeScheduledTransfer stopBills
-       allowCreditor waiveCreditorApproval`,
+       allowCreditor waiveCreditorApproval switchOnCardUse changePin`,
     );
   });
 
-  test('holds every route, but for the back office, providers and health', ({ bank }) => {
+  test('holds every route, but for the back office, providers, health and the page of a request', ({
+    bank,
+  }) => {
     const known = [...Object.values(endpoints), ...backOfficeRoutesOf(bank)].map(nameOf);
     const others = routesOf(bank)
       .map(nameOf)
@@ -114,10 +119,15 @@ describe('the endpoint table', () => {
 
     expect(others.toSorted()).toEqual([
       'GET /health',
+      'GET /pay/:token/:checkoutId?',
+      'GET /pay/icon.png',
+      'GET /pay/inter.woff2',
       'GET /ready',
       'POST /callbacks/cards',
+      'POST /callbacks/cards/authentications',
       'POST /callbacks/clearing',
       'POST /callbacks/clearing/collections',
+      'POST /pay/:token',
       'POST /webhooks/ideal',
     ]);
   });

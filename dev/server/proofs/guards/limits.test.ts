@@ -34,6 +34,12 @@ const triedHere: Partial<Record<Limit, Field>> = {
   amountCents: { at: ['updatePot', 'targetCents'], says: '99999999999' },
   transferCents: { at: ['transfer', 'amountCents'], says: '€25,000' },
   topupCents: { at: ['createTopup', 'amountCents'], says: '€50,000' },
+  requestShareCents: { at: ['requestMoney', 'amountCents'], says: '€2,500' },
+  splitPeople: {
+    at: ['splitPayment', 'sharesCents'],
+    sized: (people) => Array.from({ length: people - 1 }, () => 1),
+    says: '19',
+  },
   pageRows: { at: ['listTransactions', 'limit'], says: '100' },
 
   potNameLength: { at: ['createPot', 'name'], sized: letters, says: '30 characters' },
@@ -96,6 +102,11 @@ const triedHere: Partial<Record<Limit, Field>> = {
   },
 };
 
+const REQUESTS = 'server/src/banking/payment-requests/payment-requests.test.ts';
+const CHECKOUTS = [
+  'server/src/banking/request-links/request-page.test.ts',
+  'checkouts are limited by network and by request',
+];
 const BILL_LIMITS = 'dev/server/proofs/guards/bill-limits.test.ts';
 
 /** Limits that take a history to reach, with the test that reaches each. */
@@ -132,6 +143,35 @@ const triedElsewhere = {
     in: [BILL_LIMITS, 'a direct debit can be had back for eight weeks'],
     refusal: ['refund_too_late', 'eight weeks'],
   },
+  openRequests: {
+    in: [REQUESTS, 'at most 50 open requests'],
+    refusal: ['too_many_requests', '50 open requests'],
+  },
+  cardRules: {
+    in: [
+      'server/src/banking/card-rules/card-rules.test.ts',
+      'at the limit a rule can still change',
+    ],
+    refusal: ['too_many_card_rules', '100 card rules'],
+  },
+  dailyCashCents: {
+    in: ['server/src/banking/cards/controls.test.ts', 'cash is limited to €500 a day'],
+    refusal: ['cash_limit_exceeded', '€500 a day'],
+  },
+  purchaseApprovalMinutes: {
+    in: [
+      'server/src/banking/online-purchases/online-purchases.test.ts',
+      'it expires after five minutes',
+    ],
+    refusal: ['purchase_expired', 'five minutes'],
+  },
+  categorisedParties: {
+    in: [
+      'server/src/banking/annotations/annotations.test.ts',
+      'a limited number of counterparties',
+    ],
+    refusal: ['too_many_categorised', '1,000 counterparties'],
+  },
   codeTries: {
     in: ['server/src/identity/auth/sign-in.test.ts', 'a code allows five tries'],
     refusal: ['code_expired', 'five times'],
@@ -144,6 +184,13 @@ const triedElsewhere = {
     in: ['server/src/identity/auth/installations.test.ts', 'unused for 180 days'],
   },
   earlyOpeningHours: { in: ['server/src/banking/pots/locks.test.ts', 'opening early takes a day'] },
+
+  requestDays: { in: [REQUESTS, 'a request ends after 14 days'] },
+  requestTotalCents: { in: [REQUESTS, 'ends at €10,000 or 100 payments'] },
+  requestPayments: { in: [REQUESTS, 'ends at €10,000 or 100 payments'] },
+  checkoutsPerRequest: { in: CHECKOUTS },
+  checkoutsPerRequestFromNetwork: { in: CHECKOUTS },
+  checkoutsFromNetwork: { in: CHECKOUTS },
 
   scheduleRetryDays: { in: [BILL_LIMITS, 'goes through the second day after'] },
   forecastDays: { in: [BILL_LIMITS, 'the forecast looks 35 days ahead'] },

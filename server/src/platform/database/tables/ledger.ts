@@ -127,6 +127,7 @@ export interface LedgerTables {
     accountId: string | null;
     paymentId: string | null;
     kind: string;
+    memo: object | null;
     createdAt: Date;
   };
   postings: {
