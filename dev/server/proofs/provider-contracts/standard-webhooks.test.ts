@@ -1,8 +1,8 @@
 import { randomBytes } from 'node:crypto';
+import { strongSecret } from '@pots/server/platform/secrets.ts';
+import { isAuthenticCallback, signCallback } from '@pots/server/providers/callback-signature.ts';
 import { Webhook } from 'standardwebhooks';
 import { expect, test } from 'vitest';
-import { strongSecret } from '../platform/secrets.ts';
-import { isAuthenticCallback, signCallback } from './callback-signature.ts';
 
 const body = Buffer.from('{"merchantName":"Café Olivier"}');
 const key = randomBytes(32).toString('base64');
