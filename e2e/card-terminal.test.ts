@@ -53,4 +53,6 @@ test('the terminal has ready-made shops and kinds of terminal, and the web shop 
 
   await page.getByRole('radio', { name: 'Card' }).check();
   await inspect('desktop-light/sandbox-terminal', terminal);
+  await page.getByRole('radio', { name: 'Online' }).check();
+  await inspect('desktop-light/sandbox-web-shop', panel('Web shop'));
 });

@@ -326,3 +326,26 @@ test('each format shows cash, a foreign amount and a reversed refund, and no lat
   );
   expect(page).toContain('SAKURA ATM 0192 Geldopname JPY 10.000 tegen 162,87 per euro');
 });
+
+test('money that a friend paid through a link is a credit transfer from that friend', async ({
+  bank,
+  anna,
+  main,
+}) => {
+  const { url } = await anna.requestMoney({
+    potId: main.id,
+    amountCents: 42_00,
+    description: 'Dinner',
+  });
+  await bank.payRequest(url);
+
+  const [row] = await readCsv(anna);
+  expect(row).toMatchObject({
+    Type: 'Paid through your request',
+    Description: 'Dinner',
+    Name: expect.stringMatching(/\w/u),
+  });
+  expect((await readCamt(anna)).entries).toMatchObject([
+    { creditDebitIndicator: 'credit', transactions: [{ debtor: { name: row.Name } }] },
+  ]);
+});
