@@ -35,10 +35,12 @@ interface Props {
   note?: string;
   /** The address of a photo that is not saved yet. */
   newPhoto?: string;
+  /** Without its icon and photo, which take a third of the time that it takes to draw. */
+  isBare?: boolean;
 }
 
 /** A pot as a tile in its colour, with its icon or its photo. */
-export function PotFace({ pot, hasCard, note, newPhoto }: Props): ReactNode {
+export function PotFace({ pot, hasCard, note, newPhoto, isBare }: Props): ReactNode {
   const { t } = useTranslation('cards');
   // With large text a tile has the screen's whole width.
   const isTextLarge = useIsTextLarge();
@@ -46,10 +48,10 @@ export function PotFace({ pot, hasCard, note, newPhoto }: Props): ReactNode {
 
   return (
     <Gradient name={pot.colour} style={[potShape, styles.face]}>
-      {newPhoto ? <ShadedPhoto uri={newPhoto} /> : <Backdrop pot={pot} />}
+      {newPhoto ? <ShadedPhoto uri={newPhoto} /> : !isBare && <Backdrop pot={pot} />}
 
       <Inline gap={6} style={styles.top}>
-        {!isCramped && <Mark icon={iconOfPot(pot)} />}
+        {!isCramped && <Mark icon={isBare ? undefined : iconOfPot(pot)} />}
         <Text
           variant={isCramped ? 'label' : 'compact'}
           colour="white"
@@ -91,10 +93,12 @@ function Backdrop({ pot }: { pot: ShownPot }): ReactNode {
   );
 }
 
-function Mark({ icon, label }: { icon: IconName; label?: string }): ReactNode {
+function Mark({ icon, label }: { icon: IconName | undefined; label?: string }): ReactNode {
+  const width = MARK * useTextScale(1.5);
+
   return (
-    <View role={label ? 'img' : undefined} aria-label={label}>
-      <Icon name={icon} colour="white" size={MARK * useTextScale(1.5)} />
+    <View role={label ? 'img' : undefined} aria-label={label} style={{ width }}>
+      {icon && <Icon name={icon} colour="white" size={width} />}
     </View>
   );
 }

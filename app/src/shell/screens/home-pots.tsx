@@ -12,7 +12,7 @@ import { PotFace, potShape } from '../../features/pots/pot-face.tsx';
 import { ignoresHolding, SortableGrid } from '../../features/pots/sortable-grid.tsx';
 import { IconButton } from '../../ui/button.tsx';
 import { Heading } from '../../ui/card.tsx';
-import { useTopFirst } from '../../ui/first-frame.ts';
+import { useIsFirstFrame, useTopFirst } from '../../ui/first-frame.ts';
 import { Icon } from '../../ui/icon.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { Inline, Stack } from '../../ui/stack.tsx';
@@ -31,6 +31,7 @@ export function HomePots({ page }: { page: AnimatedRef<Animated.ScrollView> }): 
   const isOpen = useAccount(({ state }) => state !== 'closed');
   const isOffline = useIsOffline();
   const columns = useIsTextLarge() ? 1 : 2;
+  const isFirstFrame = useIsFirstFrame();
   const noteOf = usePotNote();
 
   // The dropped order shows while it is being saved.
@@ -53,7 +54,11 @@ export function HomePots({ page }: { page: AnimatedRef<Animated.ScrollView> }): 
   function drawWith(Cell: ComponentType<CellProps>): (id: string) => ReactNode {
     return (id) => {
       const pot = shown.get(id);
-      return pot && <Cell pot={pot} hasCard={isLinkedTo(card, id)} note={noteOf(pot)} />;
+      return (
+        pot && (
+          <Cell pot={pot} hasCard={isLinkedTo(card, id)} note={noteOf(pot)} isBare={isFirstFrame} />
+        )
+      );
     };
   }
 
@@ -97,6 +102,7 @@ interface CellProps {
   pot: Pot;
   hasCard: boolean;
   note: string | undefined;
+  isBare: boolean;
 }
 
 /** Memoised, so that a payment renders only its own pot again. */

@@ -28,7 +28,7 @@ export const setPotPhoto: Handler<'setPotPhoto'> = async (
       .insertInto('potPhotos')
       .values({ potId, jpeg })
       .onConflict((conflict) =>
-        conflict.column('potId').doUpdateSet({ jpeg: ({ ref }) => ref('excluded.jpeg') }),
+        conflict.column('potId').doUpdateSet({ jpeg: (row) => row.ref('excluded.jpeg') }),
       )
       .execute();
     await transaction.updateTable('pots').set({ photoHash }).where('id', '=', potId).execute();
