@@ -158,6 +158,7 @@ test('offline, an inbox that was never opened is there, and moves no money', asy
   await app.tap('Back', 'Back');
   await app.openTab('Activity');
   await app.field('Search').fill('returned rent');
+  await app.tap('Filters');
   await app.choose('All dates', 'This year');
   await expect(app.row(landlord.payeeName)).toHaveCount(2);
 });

@@ -85,7 +85,7 @@ test('headers and filters scroll away, and nothing passes under the status bar',
   }
 
   await app.openTab('Activiteit');
-  await expectToScrollAway(app.button('Alle datums'));
+  await expectToScrollAway(app.button('Filters'));
   await app.openTab('Activiteit');
   await expect(app.field('Zoeken')).toBeInViewport();
 

@@ -16,8 +16,8 @@ type Visits = Record<'screen' | 'loadingScreen', (name: string) => Promise<void>
 
 /** Opens each screen that Home leads to without a payment. */
 async function tour(app: App, texts: Texts, { screen, loadingScreen }: Visits) {
-  const { cards, closing, inbox, interest, payees, pots, profile, saving, security, topups, ui } =
-    texts;
+  const { activity, cards, closing, inbox, insights, interest, payees, pots, profile } = texts;
+  const { saving, security, topups, ui } = texts;
   const open = (row: string | RegExp) => app.row(row).first().click();
 
   await screen('home');
@@ -58,6 +58,11 @@ async function tour(app: App, texts: Texts, { screen, loadingScreen }: Visits) {
 
   await app.openTab(ui.tabs.Activity);
   await loadingScreen('activity');
+  await app.tap(activity.filter.title);
+  await screen('activity-filters');
+  await open(filled(insights.soFar.title));
+  await loadingScreen('month');
+  await app.tap(ui.back);
 
   await app.openTab(ui.tabs.Profile);
   await screen('profile');
@@ -133,6 +138,11 @@ inEachLook(({ texts, see }) => {
 
       await openLink(page, paymentLink(await bank.shop.placeOrder({ amountCents: 34_95 })));
       await loadingScreen('ideal');
+
+      await anna.activeCard();
+      await restartWithoutCache(page, app);
+      await app.openTab(ui.tabs.Card);
+      await loadingScreen('card-rules');
     });
   }
 
@@ -165,6 +175,19 @@ inEachLook(({ texts, see }) => {
     await saveAndPay(bank, anna);
     await app.enterAs(anna);
     await tour(app, texts, { screen, loadingScreen: screen });
+
+    await app.tap(ui.back, ui.back);
+    await app.openTab(ui.tabs.Activity);
+    await app.row(landlord.payeeName).click();
+    await screen('transaction');
+    await app.tap(ui.back);
+
+    await anna.activeCard();
+    await app.openTab(ui.tabs.Card);
+    await expect(app.button(texts.cards.controls.short)).toBeVisible();
+    await screen('card-active');
+    await app.tap(texts.cards.controls.short);
+    await screen('card-controls');
   });
 
   test('a payment that goes wrong says where the money is', async ({ page, app, bank, anna }) => {
