@@ -37,11 +37,13 @@ export function openPool(
 ): Pool {
   const silence = createSilenceWatch(url, deadlines.statementMs + TIME_TO_REPORT_MS);
 
-  // As statements, because PgBouncer refuses them as start-up options. JIT outlasts our queries.
+  // As statements, because PgBouncer refuses them as start-up options. JIT outlasts our queries, and
+  // so does starting parallel workers.
   const setUp = `
     set statement_timeout = ${deadlines.statementMs};
     set idle_in_transaction_session_timeout = ${deadlines.pauseMs};
     set jit = off;
+    set max_parallel_workers_per_gather = 0;
     ${settings}`;
 
   const pool = new Pool({
@@ -80,7 +82,9 @@ export function databaseOn(pool: PostgresPool): Database {
 
 /** For commands and other work that may take long, and that no customer waits for. */
 export function openDatabase(url: string, log: Logger, config?: PoolConfig): Database {
-  return databaseOn(openPool(url, log, { deadlines: LONG_DEADLINES, ...config }));
+  const settings = 'reset max_parallel_workers_per_gather';
+
+  return databaseOn(openPool(url, log, { deadlines: LONG_DEADLINES, settings, ...config }));
 }
 
 /** Lets a bulk statement run inside one of Kysely's transactions. */
