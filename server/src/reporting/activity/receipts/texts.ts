@@ -1,4 +1,4 @@
-export const en = {
+const en = {
   title: 'Receipt',
   file: 'Pots-receipt',
   asOf: (date: string): string => `As it stood on ${date}`,
@@ -24,7 +24,7 @@ export const en = {
   timeZone: 'Times are those of Amsterdam.',
 };
 
-export const nl: typeof en = {
+const nl: typeof en = {
   title: 'Betaalbewijs',
   file: 'Pots-betaalbewijs',
   asOf: (date) => `Stand op ${date}`,
