@@ -65,6 +65,25 @@ test('a decline shows its cause in Activity, and one tap mends it', async ({ app
   expect((await bank.authoriseCard(anna, { amountCents: 87_40 })).approved).toBe(true);
 });
 
+test('a new phone can switch a control off, but not on, nor change the PIN', async ({
+  app,
+  anna,
+}) => {
+  await anna.activeCard();
+  await app.logIn(anna);
+  await app.setPasscode();
+  await app.openTab('Card');
+  await app.tap('Controls');
+
+  await expect(app.alert('it cannot switch these back on')).toBeVisible();
+  await expect(app.row('Change PIN')).toBeDisabled();
+  await app.toggle('Up to €500 a day').click();
+  await expect(app.toggle('Up to €500 a day')).not.toBeChecked();
+  await app.toggle('Up to €500 a day').click();
+  await expect(app.alert('a new phone can only do this after')).toBeVisible();
+  expect((await anna.overview()).card?.switchedOff).toEqual(['cash']);
+});
+
 test('a hotel settles for more than the pot holds, the rest is repaid, and a part refunded', async ({
   page,
   bank,
@@ -101,7 +120,7 @@ test('a hotel settles for more than the pot holds, the rest is repaid, and a par
   await expect(app.alert('You owe')).toBeHidden();
 });
 
-inEachLook(({ language, texts: { activity, cards, errors, saving, ui }, see }) => {
+inEachLook(({ language, texts: { activity, cards, errors, saving, story, ui }, see }) => {
   const withAmount = (text: string, cents: number) =>
     filled(text, { amount: euros(cents, language) });
 
@@ -179,6 +198,44 @@ inEachLook(({ language, texts: { activity, cards, errors, saving, ui }, see }) =
     await expect(card).toContainText(cards.state.active);
   });
 
+  test('a control holds at once, its decline offers the way back, and the PIN changes', async ({
+    app,
+    bank,
+    anna,
+  }) => {
+    const { changePin, controls } = cards;
+    const inTokyo = { amountCents: 5_00, merchantName: 'RAMEN ICHI 0042', country: 'JP' };
+    await bank.fillPots(anna, { Main: 100_00 });
+    await anna.activeCard();
+    await app.enterAs(anna);
+    await app.openTab(ui.tabs.Card);
+    await app.tap(controls.short);
+
+    await app.toggle(controls.outside_europe.title).click();
+    await expect(app.toggle(controls.outside_europe.title)).not.toBeChecked();
+    await see('card-controls', app.text(/500/u));
+    expect((await bank.authoriseCard(anna, inTokyo)).approved).toBe(false);
+
+    await app.row(changePin.title).click();
+    await app.typeDigits('1234');
+    await expect(app.alert(errors.digits_in_sequence)).toBeVisible();
+    await app.typeDigits('8052');
+    await expect(app.heading(cards.pin.repeat)).toBeVisible();
+    await app.typeDigits('8052');
+    await expect(app.sheet()).toBeVisible();
+    await app.typeDigits();
+    await see('pin-changed', app.heading(changePin.done));
+    await app.tap(ui.done, ui.back);
+
+    await app.button(cards.mend.outside_europe).scrollIntoViewIfNeeded();
+    await see('decline-switched-off', app.text(cards.declined.outside_europe_switched_off));
+    await expect(app.text(/^Ramen Ichi$/u)).toBeVisible();
+    await app.tap(cards.mend.outside_europe);
+    await app.typeDigits();
+    await expect(app.button(cards.mend.outside_europe)).toBeHidden();
+    expect((await bank.authoriseCard(anna, inTokyo)).approved).toBe(true);
+  });
+
   test('a payment shows its refunds and what is repaid, and only the rest moves', async ({
     app,
     bank,
@@ -213,7 +270,7 @@ inEachLook(({ language, texts: { activity, cards, errors, saving, ui }, see }) =
     await app.row('Kampeerwinkel').click();
     await bank.cardNetwork.refund(tent, { amountCents: 10_00 });
     await see('refunded', app.row(activity.refund));
-    await app.tap(saving.otherPot.title);
+    await app.row(story.pot.change).click();
     await app.screen.getByRole('radio', { name: 'Buffer' }).click();
     await see('change-pot-after-refund', app.text(withAmount(saving.otherPot.effect, 20_00)));
     await app.tap(filled(saving.otherPot.action, { pot: 'Buffer' }));
@@ -221,7 +278,12 @@ inEachLook(({ language, texts: { activity, cards, errors, saving, ui }, see }) =
 
     await bank.cardNetwork.refund(tent, { amountCents: 20_00 });
     await expect(app.row(activity.refund)).toHaveCount(2);
-    await expect(app.button(saving.otherPot.title)).toBeHidden();
+    await expect(app.row(story.pot.changeAlways)).toBeVisible();
     expect(await anna.balances()).toMatchObject({ Holiday: 30_00, Buffer: 489_00 });
+
+    await bank.cardNetwork.reverseRefund(tent, { amountCents: 5_00 });
+    await expect(app.row(activity.refundReversed)).toContainText(
+      filled(activity.movedFrom, { pot: 'Buffer' }),
+    );
   });
 });

@@ -11,6 +11,29 @@ async function openCard({ app, anna }: Stage) {
   return (hasText: string) => app.screen.getByTestId('card').filter({ hasText, visible: true });
 }
 
+async function typePinTwice({ app }: Stage) {
+  await app.typeDigits(PIN);
+  await expect(app.heading('Repeat your PIN')).toBeVisible();
+  await app.typeDigits(PIN);
+}
+
+/** Returns the switch for online payments, in the given position. */
+async function openControls(stage: Stage) {
+  await openCard(stage);
+  await stage.app.tap('Controls');
+
+  return (checked: boolean) =>
+    stage.app.screen.getByRole('switch', { name: 'Online payments', checked });
+}
+
+async function openPurchase({ app, bank, anna }: Stage) {
+  await bank.fillPots(anna, { Main: 100_00 });
+  await anna.activeCard();
+  await app.enterAs(anna);
+  await bank.askApproval(anna, { amountCents: 89_99 });
+  await expect(app.heading('Online purchase')).toBeVisible();
+}
+
 export const card = {
   async orderCard(stage) {
     const { app } = stage;
@@ -29,9 +52,7 @@ export const card = {
     async function choosePin() {
       await app.fill({ 'Last four digits': last4 });
       await app.tap('Continue');
-      await app.typeDigits(PIN);
-      await expect(app.heading('Repeat your PIN')).toBeVisible();
-      await app.typeDigits(PIN);
+      await typePinTwice(stage);
     }
 
     return signed(app, choosePin, cardShows('Active'));
@@ -50,6 +71,44 @@ export const card = {
     const cardShows = await openCard(stage);
 
     return signed(app, () => app.toggle('Freeze card').click(), cardShows('Active'));
+  },
+
+  async switchOffCardUse(stage) {
+    await stage.anna.activeCard();
+    const online = await openControls(stage);
+
+    return { trigger: online(true), outcome: online(false) };
+  },
+
+  async switchOnCardUse(stage) {
+    const { app, anna } = stage;
+    await anna.api.switchOffCardUse({ cardId: (await anna.activeCard()).id, use: 'online' });
+    const online = await openControls(stage);
+
+    return signed(app, () => online(false).click(), online(true));
+  },
+
+  async changePin(stage) {
+    const { app, anna } = stage;
+    await anna.activeCard();
+    await openControls(stage);
+    await app.row('Change PIN').click();
+
+    return signed(app, () => typePinTwice(stage), app.heading('Your PIN has changed'));
+  },
+
+  async approveOnlinePurchase(stage) {
+    const { app } = stage;
+    await openPurchase(stage);
+
+    return signed(app, () => app.tap('Approve €89.99'), app.heading('You approved it'));
+  },
+
+  async declineOnlinePurchase(stage) {
+    const { app } = stage;
+    await openPurchase(stage);
+
+    return { trigger: app.button('Decline'), outcome: app.heading('You declined it') };
   },
 
   async linkCard({ app, bank, anna }) {

@@ -2,7 +2,7 @@ import type { CardRule, RuleScope } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
 import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useAccount, useIsOffline, usePotOrMain } from '../../api/account.ts';
+import { potOrMain, useAccount, useIsOffline } from '../../api/account.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Button, IconButton } from '../../ui/button.tsx';
 import { Card, Heading } from '../../ui/card.tsx';
@@ -27,12 +27,24 @@ export function RuleList({ rules, title, invitation, potId }: Props): ReactNode 
   const navigation = useNavigation();
   const isOffline = useIsOffline();
   const linkEnd = useLinkEnd();
-  const linkedPot = usePotOrMain(useAccount(({ card }) => card?.linkedPotId));
+  const pots = useAccount((account) => account.pots);
+  const linkedPot = potOrMain(
+    pots,
+    useAccount(({ card }) => card?.linkedPotId),
+  );
   const [showsAll, setShowsAll] = useState(false);
   const [opened, setOpened] = useState<RuleScope>();
 
   const add = (): void => navigation.navigate('NewCardRule', { potId });
   const close = (): void => setOpened(undefined);
+
+  function warningAbout(rule: CardRule): string | undefined {
+    if (linkEnd && isOutranked(rule, linkedPot.id)) {
+      return t('outranked', { pot: linkedPot.name, day: linkEnd.day });
+    }
+
+    return potOrMain(pots, rule.potId).balanceCents === 0 ? t('empty') : undefined;
+  }
 
   if (rules.length === 0) {
     return (
@@ -73,11 +85,7 @@ export function RuleList({ rules, title, invitation, potId }: Props): ReactNode 
             key={rule.id}
             scope={rule.scope}
             potId={potId ? undefined : rule.potId}
-            subtitle={
-              linkEnd && isOutranked(rule, linkedPot.id)
-                ? t('outranked', { pot: linkedPot.name, day: linkEnd.day })
-                : undefined
-            }
+            subtitle={warningAbout(rule)}
             subtitleColour="warning"
             onPress={() => setOpened(rule.scope)}
           />

@@ -51,7 +51,7 @@ export function ScopeChoice({ onChoose, isDisabled }: Props): ReactNode {
   const shops = ownShops
     .map(({ category, ...shop }) => ({
       scope: { kind: 'shop' as const, ...shop },
-      face: faceOfCategory(category),
+      face: category === 'other' ? undefined : faceOfCategory(category),
     }))
     .filter((shop) => isFound(shop) || shop.scope.partyKey === typed?.key)
     .slice(0, typed ? undefined : SHOPS_SHOWN);

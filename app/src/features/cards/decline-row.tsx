@@ -6,7 +6,7 @@ import { useFormat } from '../../i18n/format.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Text } from '../../ui/text.tsx';
-import { useScopeWording } from '../categories/rule-scope.ts';
+import { faceOfShop, useScopeWording } from '../categories/rule-scope.ts';
 import { DeclineRemedy } from './decline-remedy.tsx';
 
 /** A declined payment with its cause. One of today also offers the tap that mends that cause. */
@@ -27,10 +27,10 @@ export function DeclineRow({ decline }: { decline: Decline }): ReactNode {
   return (
     <>
       <Row
-        leading={shop ? <Badge initialsOf={shop} /> : <Badge icon="card" />}
+        leading={shop ? <Badge {...faceOfShop(shop)} /> : <Badge icon="card" />}
         title={shop || t('activity:cardPayment')}
         subtitle={
-          rule && isAboutPot ? t('declinedByRule', { cause, what: wordingOf(rule).what }) : cause
+          rule && isAboutPot ? t('declinedByRule', { cause, name: wordingOf(rule).name }) : cause
         }
         subtitleColour="danger"
         figure={

@@ -10,9 +10,10 @@ import { Badge } from '../../ui/badge.tsx';
 import { Card } from '../../ui/card.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Text } from '../../ui/text.tsx';
+import { kindOf } from '../payments/transaction-wording.ts';
 import { useRefunds } from './api.ts';
 
-/** What the shop has paid back of a card payment, and into which pot. */
+/** What the shop has paid back of a card payment or taken back again, and which pot that was. */
 export function Refunds({ payment }: { payment: Transaction }): ReactNode {
   const refunds = useRefunds(payment.id).data?.refunds ?? [];
   if (refunds.length === 0) return null;
@@ -32,6 +33,7 @@ function RefundRow({ refund }: { refund: Transaction }): ReactNode {
   const { queryClient } = useSession();
   const navigation = useNavigation();
   const day = nearDate(dayOf(new Date(refund.createdAt)), useToday());
+  const isTakenBack = refund.amountCents < 0;
 
   function open(): void {
     cacheTransaction(queryClient, refund);
@@ -41,10 +43,10 @@ function RefundRow({ refund }: { refund: Transaction }): ReactNode {
   return (
     <Row
       leading={<Badge icon="returned" />}
-      title={t('refund')}
-      subtitle={`${day} · ${t('movedTo', { pot: refund.potName })}`}
+      title={kindOf(t, refund)}
+      subtitle={`${day} · ${t(isTakenBack ? 'movedFrom' : 'movedTo', { pot: refund.potName })}`}
       figure={
-        <Text variant="strong" colour="accent">
+        <Text variant="strong" colour={isTakenBack ? 'text' : 'accent'}>
           {signedMoney(refund.amountCents)}
         </Text>
       }

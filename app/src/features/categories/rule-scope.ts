@@ -1,4 +1,4 @@
-import type { RuleScope } from '@pots/contract';
+import { guessCategory, type RuleScope } from '@pots/contract';
 import { useTranslation } from 'react-i18next';
 import type { BadgeFace } from '../../ui/badge.tsx';
 import { faceOfCategory } from './faces.ts';
@@ -11,6 +11,18 @@ export interface ScopeWording {
   face: BadgeFace;
 }
 
+/** Where only a shop's name is known: the category that this suggests, or else its initials. */
+export function faceOfShop(name: string): BadgeFace {
+  const category = guessCategory({
+    kind: 'card_payment',
+    counterpartyName: name,
+    description: '',
+    purchase: null,
+  });
+
+  return category && category !== 'other' ? faceOfCategory(category) : { initialsOf: name };
+}
+
 /** Words the payments that a card rule is for. */
 export function useScopeWording(): (scope: RuleScope) => ScopeWording {
   const { t } = useTranslation('cardRules');
@@ -19,7 +31,7 @@ export function useScopeWording(): (scope: RuleScope) => ScopeWording {
   return (scope) => {
     switch (scope.kind) {
       case 'shop':
-        return { name: scope.name, what: scope.name, face: { initialsOf: scope.name } };
+        return { name: scope.name, what: scope.name, face: faceOfShop(scope.name) };
       case 'abroad':
         return {
           name: t('scope.abroad.name'),

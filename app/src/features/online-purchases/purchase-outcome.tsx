@@ -11,7 +11,7 @@ import { Text } from '../../ui/text.tsx';
 import { UnknownStatus } from '../../ui/unknown-status.tsx';
 import { useFreeze } from '../cards/api.ts';
 import { useWaitingPurchase } from './api.ts';
-import { usePrice } from './use-purchase-wording.ts';
+import { usePrice, useShopName } from './use-purchase-wording.ts';
 import { WaitingPurchaseNotice } from './waiting-purchase-notice.tsx';
 
 export function PurchaseOutcome({ purchase }: { purchase: OnlinePurchase }): ReactNode {
@@ -36,7 +36,8 @@ export function PurchaseOutcome({ purchase }: { purchase: OnlinePurchase }): Rea
 /** An approval has no tick: the shop has still to ask for the money, and that can be declined. */
 function Verdict({ purchase }: { purchase: OnlinePurchase }): ReactNode {
   const { t } = useTranslation('onlinePurchases');
-  const { state, shopName: shop } = purchase;
+  const { state } = purchase;
+  const shop = useShopName(purchase);
   const amount = usePrice(purchase);
   const pot = usePotOrMain(purchase.potId).name;
 

@@ -10,7 +10,7 @@ import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
 import { AllowButton } from '../cards/allow-button.tsx';
 import { useScopeWording } from '../categories/rule-scope.ts';
-import { obstacleTo, paymentCeilings, selectFunds } from '../payments/amount-rules.ts';
+import { type Funds, obstacleTo, paymentCeilings, selectFunds } from '../payments/amount-rules.ts';
 import { FillUpButton } from '../payments/fill-up-button.tsx';
 import { ObstacleNotice } from '../payments/obstacle-notice.tsx';
 import { PayButton } from '../payments/pay-button.tsx';
@@ -35,9 +35,7 @@ export function PurchaseQuestion({ purchase }: { purchase: OnlinePurchase }): Re
   const approval = useApproval(id);
   const refusal = useRefusal(id);
 
-  const obstacle = approval.isPending
-    ? undefined
-    : (obstacleOfCard(card) ?? obstacleTo(amountCents, paymentCeilings(funds, pot)));
+  const obstacle = approval.isPending ? undefined : obstacleOf(purchase, card, funds, pot);
   const shortCents = amountCents - pot.balanceCents;
 
   function mainAction(): ReactNode {
@@ -117,11 +115,20 @@ export function PurchaseQuestion({ purchase }: { purchase: OnlinePurchase }): Re
   );
 }
 
-function obstacleOfCard(card: DebitCard | null): RefusalCode | undefined {
+/** Foresees the server's refusal. */
+function obstacleOf(
+  { amountCents }: OnlinePurchase,
+  card: DebitCard | null,
+  funds: Funds,
+  pot: Pot,
+): RefusalCode | undefined {
   if (card?.state === 'blocked') return 'card_blocked';
   if (card?.state === 'frozen') return 'card_frozen';
+  if (card?.switchedOff.includes('online')) return 'online_switched_off';
+  // Without an amount in euros, nothing could hold it to a new phone's limit.
+  if (amountCents === 0 && funds.newPhoneLimit) return 'phone_too_new';
 
-  return card?.switchedOff.includes('online') ? 'online_switched_off' : undefined;
+  return obstacleTo(amountCents, paymentCeilings(funds, pot));
 }
 
 function WhyThisPot({ purchase, pot }: { purchase: OnlinePurchase; pot: Pot }): ReactNode {

@@ -7,13 +7,14 @@ import { Badge } from '../../ui/badge.tsx';
 import { Stack } from '../../ui/stack.tsx';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
-import { usePrice, useTimeLeft } from './use-purchase-wording.ts';
+import { usePrice, useShopName, useTimeLeft } from './use-purchase-wording.ts';
 
 /** Which shop asks for how much, and how long there is to answer. */
 export function PurchaseSummary({ purchase }: { purchase: OnlinePurchase }): ReactNode {
   const { t } = useTranslation('onlinePurchases');
   const { foreignMoney } = useFormat();
-  const { shopName, amountCents, foreign } = purchase;
+  const { amountCents, foreign } = purchase;
+  const shopName = useShopName(purchase);
   const price = usePrice(purchase);
   const timeLeft = useTimeLeft(purchase);
   const isInEuros = amountCents > 0;

@@ -3,8 +3,10 @@ import type { Translation } from '../../i18n/translation.ts';
 export const en = {
   title: 'Online purchase',
   check: 'Card check',
+  unnamedShop: 'Unknown shop',
   minutesLeft: '{{minutes}} minutes left',
   lastMinute: 'Less than a minute left',
+  overdue: 'The time may be up',
   warning: {
     title: 'Are you buying this yourself?',
     text: 'If someone asks you to approve it, even in our name, decline.',
@@ -45,8 +47,10 @@ export const en = {
 export const nl: Translation<typeof en> = {
   title: 'Online aankoop',
   check: 'Pascontrole',
+  unnamedShop: 'Onbekende winkel',
   minutesLeft: 'Nog {{minutes}} minuten',
   lastMinute: 'Nog minder dan een minuut',
+  overdue: 'De tijd is misschien om',
   warning: {
     title: 'Koop je dit zelf?',
     text: 'Vraagt iemand je dit goed te keuren, ook namens ons? Weiger dan.',

@@ -5,6 +5,12 @@ import { useClock } from '../../ui/use-clock.ts';
 
 const MINUTE_MS = 60_000;
 
+export function useShopName({ shopName }: OnlinePurchase): string {
+  const { t } = useTranslation('onlinePurchases');
+
+  return shopName || t('unnamedShop');
+}
+
 /** In euros if that is known. Undefined where the shop only checks the card. */
 export function usePrice({ amountCents, foreign }: OnlinePurchase): string | undefined {
   const { money, foreignMoney } = useFormat();
@@ -19,6 +25,7 @@ export function useTimeLeft({ expiresAt }: OnlinePurchase): string {
 
   return useClock((now) => {
     const minutesLeft = Math.ceil((Date.parse(expiresAt) - now.getTime()) / MINUTE_MS);
+    if (minutesLeft <= 0) return t('overdue');
 
     return minutesLeft > 1
       ? t('minutesLeft', { minutes: Math.min(minutesLeft, limits.purchaseApprovalMinutes) })

@@ -4,7 +4,7 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Notice } from '../../ui/notice.tsx';
 import { useWaitingPurchase } from './api.ts';
-import { usePrice, useTimeLeft } from './use-purchase-wording.ts';
+import { usePrice, useShopName, useTimeLeft } from './use-purchase-wording.ts';
 
 export function WaitingPurchaseNotice(): ReactNode {
   const purchase = useWaitingPurchase();
@@ -21,7 +21,7 @@ function PurchaseNotice({ purchase }: { purchase: OnlinePurchase }): ReactNode {
     <Notice
       icon="shield"
       title={amount ? t('title', { amount }) : t('check')}
-      text={`${purchase.shopName} · ${useTimeLeft(purchase)}`}
+      text={`${useShopName(purchase)} · ${useTimeLeft(purchase)}`}
       action={{
         label: t('action'),
         onPress: () => navigation.navigate('OnlinePurchase', { purchaseId: purchase.id }),

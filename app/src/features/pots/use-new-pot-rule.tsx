@@ -2,7 +2,6 @@ import { categoryOfPotName, type Pot, type RuleScope } from '@pots/contract';
 import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { findRule, useHasCard, useRuleBook, useSetRule } from '../../api/card-rules.ts';
-import { Badge } from '../../ui/badge.tsx';
 import { Button } from '../../ui/button.tsx';
 import { Card } from '../../ui/card.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
@@ -42,12 +41,11 @@ export function useNewPotRule(name: string, created: Pot | undefined): NewPotRul
   const isSettled = !isWanted || save.isSuccess;
   if (!scope || !rules || (!isWanted && findRule(rules, scope))) return { offer: null, isSettled };
 
-  const { what, face } = wordingOf(scope);
+  const { what } = wordingOf(scope);
   const offer = (
     <>
       <Card>
         <SwitchRow
-          leading={<Badge {...face} />}
           title={t('alwaysHere', { what })}
           subtitle={t(isWanted ? 'needsMoney' : 'byCard')}
           isOn={isWanted}

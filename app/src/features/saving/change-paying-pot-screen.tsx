@@ -59,14 +59,15 @@ function ChangeForm({
   const amountCents = -payment.amountCents - refundedCents;
   const merchant = payment.partyName ?? t('activity:cardPayment');
   const payer = potOrMain(pots, finalPotOf(payment).id);
-  const chosen = pots.find(({ id }) => id === potId) ?? payer;
-
   const canMove = canChangePot(payment) && amountCents > 0;
-  const moves = canMove && chosen !== payer;
 
   const shop = shopScopeOf(payment);
   const rules = useCardRules();
   const ruledPot = pots.find(({ id }) => shop && id === findRule(rules, shop)?.potId);
+
+  const current = canMove ? payer : (ruledPot ?? payer);
+  const chosen = pots.find(({ id }) => id === potId) ?? current;
+  const moves = canMove && chosen !== payer;
   const isForAlways = shop && (wantsRule || !canMove) && !chosen.lock;
   const newRule = isForAlways && chosen !== ruledPot && { scope: shop, potId: chosen.id };
   const saveRule = useSetRule();

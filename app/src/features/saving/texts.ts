@@ -113,7 +113,6 @@ export const en = {
     divertsCard: 'Your card was to return to this pot, and will return to Main instead',
   },
   otherPot: {
-    title: 'Pay from another pot',
     question: 'Which pot should pay?',
     choose: 'Choose another pot',
     effect: '{{amount}} moves from {{from}} to {{to}}. A refund goes to the pot that paid.',
@@ -249,7 +248,6 @@ export const nl: Translation<typeof en> = {
     divertsCard: 'Je pas zou teruggaan naar dit potje, en gaat nu terug naar je Hoofdpot',
   },
   otherPot: {
-    title: 'Betaal uit een ander potje',
     question: 'Welk potje betaalt?',
     choose: 'Kies een ander potje',
     effect:
