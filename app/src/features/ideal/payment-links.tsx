@@ -1,4 +1,3 @@
-import { parseIdealLink } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
 import {
   createContext,
@@ -14,8 +13,9 @@ import { openInPlaceOf } from '../../navigation/end-flow.ts';
 import { useCanInterrupt } from '../../navigation/use-can-interrupt.ts';
 import { useSecrets, useSession } from '../../session/use-session.ts';
 import { useOnChange } from '../../ui/use-on-change.ts';
+import { findPaymentLink, type PaymentLink } from '../payments/payment-link.ts';
 
-const WaitingLinkContext = createContext<{ requestId: string; forget: () => void } | undefined>(
+const WaitingLinkContext = createContext<{ link: PaymentLink; forget: () => void } | undefined>(
   undefined,
 );
 
@@ -25,18 +25,18 @@ const WaitingLinkContext = createContext<{ requestId: string; forget: () => void
  */
 export function PaymentLinks({ children }: PropsWithChildren): ReactNode {
   const { device, vault } = useSession();
-  const [requestId, setRequestId] = useState<string>();
+  const [link, setLink] = useState<PaymentLink>();
   const isRecovering = useSecrets(({ signIn }) => signIn?.flow.startsWith('Recover'));
 
   const forget = useCallback(() => {
-    setRequestId(undefined);
+    setLink(undefined);
     void device.links.markHandled();
   }, [device]);
 
   useEffect(() => {
     const stop = device.links.listen((url) => {
-      const link = parseIdealLink(url);
-      if (link.ok) setRequestId(link.value);
+      const opened = findPaymentLink(url);
+      if (opened) setLink(opened);
     });
 
     return () => {
@@ -47,10 +47,7 @@ export function PaymentLinks({ children }: PropsWithChildren): ReactNode {
 
   useOnChange(isRecovering, () => isRecovering && forget());
 
-  const waiting = useMemo(
-    () => (requestId ? { requestId, forget } : undefined),
-    [requestId, forget],
-  );
+  const waiting = useMemo(() => link && { link, forget }, [link, forget]);
 
   return <WaitingLinkContext value={waiting}>{children}</WaitingLinkContext>;
 }
@@ -63,12 +60,11 @@ export function useOpenPaymentLinks(): void {
   useEffect(() => {
     if (!waiting || !canInterrupt) return;
 
+    const { name, params } = waiting.link;
     waiting.forget();
     // An earlier request left underneath would invite paying for the same order twice.
     navigation.dispatch(
-      openInPlaceOf(['Scan', 'IdealPayment', 'PaymentResult'], 'IdealPayment', {
-        requestId: waiting.requestId,
-      }),
+      openInPlaceOf(['Scan', 'IdealPayment', 'PayRequest', 'PaymentResult'], name, params),
     );
   }, [navigation, waiting, canInterrupt]);
 }

@@ -1,24 +1,23 @@
-import type { Transaction } from '@pots/contract';
-import { useQuery } from '@tanstack/react-query';
+import type { PaymentRequest, Transaction } from '@pots/contract';
 import { useAccount } from '../../api/account.ts';
-import { useSession } from '../../session/use-session.ts';
+import { useRequestsOf } from './api.ts';
+
+/** Also one that has come back since, which keeps its split. */
+export function isSpending({ kind, category, amountCents, owedCents }: Transaction): boolean {
+  return category !== null && amountCents - owedCents < 0 && kind !== 'card_refund_reversal';
+}
+
+/** A payment has one such split at most. After any other it can be split again. */
+export function isStanding({ state }: PaymentRequest): boolean {
+  return state === 'open' || state === 'paid';
+}
 
 /** Spending that can be split, and is not known to have been. */
 export function useCanSplit(transaction: Transaction): boolean {
-  const { id: transactionId, kind, category, amountCents, state } = transaction;
-  const { api } = useSession();
+  const { id, state } = transaction;
   const isOpen = useAccount((account) => account.state === 'open');
-  const isSpending =
-    category !== null &&
-    amountCents < 0 &&
-    kind !== 'card_refund_reversal' &&
-    (state === 'pending' || state === 'booked');
+  const isSpent = isSpending(transaction) && (state === 'pending' || state === 'booked');
+  const splits = useRequestsOf(id, isSpent).data;
 
-  const { data } = useQuery({
-    queryKey: ['transactions', transactionId, 'requests'],
-    queryFn: () => api.listPaymentRequests({ transactionId }),
-    enabled: isSpending,
-  });
-
-  return isOpen && isSpending && !data?.requests.length;
+  return isOpen && isSpent && !splits?.some(isStanding);
 }

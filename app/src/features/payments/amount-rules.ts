@@ -88,3 +88,13 @@ export function parseAmountWithin(text: string, ceilingsCents: Ceilings): Checke
 
   return reason ? { ok: false, reason } : amount;
 }
+
+/** For a field that may be left empty. */
+export function parseOptionalAmount(
+  text: string,
+  ceilingsCents: Ceilings = {},
+): Checked<number | undefined> {
+  const amount = parseAmountWithin(text, ceilingsCents);
+
+  return !amount.ok && amount.reason === 'required' ? { ok: true, value: undefined } : amount;
+}

@@ -1,4 +1,4 @@
-import { parseIdealLink, parsePaymentQr, type Reason } from '@pots/contract';
+import { parsePaymentQr, type Reason } from '@pots/contract';
 import { useRef, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { openInPlaceOf } from '../../navigation/end-flow.ts';
@@ -10,6 +10,7 @@ import { TextField } from '../../ui/text-field.tsx';
 import { Text } from '../../ui/text.tsx';
 import { CameraPermission } from '../../device/camera-permission.tsx';
 import { Viewfinder } from '../../device/viewfinder.tsx';
+import { findPaymentLink, type PaymentLink } from './payment-link.ts';
 
 // The other reasons are worded for typed input, so they get a general text here.
 const QR_REASONS: Reason[] = [
@@ -22,7 +23,7 @@ const QR_REASONS: Reason[] = [
 /** A scan closes the scanner, and the transfer form if that opened it. */
 const REPLACED: (keyof AccountRoutes)[] = ['Scan', 'Transfer'];
 
-/** One scanner, for iDEAL's codes and for those on invoices. */
+/** One scanner, for the codes of iDEAL, of requests and on invoices. */
 export function ScanScreen({ navigation, route }: ScreenProps<AccountRoutes, 'Scan'>): ReactNode {
   const { t } = useTranslation(['scanner', 'errors', 'ui']);
   const [text, setText] = useState('');
@@ -35,26 +36,26 @@ export function ScanScreen({ navigation, route }: ScreenProps<AccountRoutes, 'Sc
     hasMovedOn.current = true;
   }
 
-  function openRequest(requestId: string): void {
-    open('IdealPayment', { requestId, potId: route.params?.potId });
+  function openLink({ name, params }: PaymentLink): void {
+    open(name, { ...params, potId: route.params?.potId });
   }
 
   function readCode(code: string): void {
     const invoice = parsePaymentQr(code);
     if (invoice.ok) return open('Transfer', { ...route.params, ...invoice.value });
 
-    const link = parseIdealLink(code);
-    if (link.ok) return openRequest(link.value);
+    const link = findPaymentLink(code);
+    if (link) return openLink(link);
 
     const { reason } = invoice;
     setFaults({ code: QR_REASONS.includes(reason) ? t(`errors:${reason}`) : t('faultyCode') });
   }
 
   function submit(): void {
-    const link = parseIdealLink(text);
+    const link = findPaymentLink(text);
 
-    if (link.ok) openRequest(link.value);
-    else setFaults({ link: t(`errors:${link.reason}`) });
+    if (link) openLink(link);
+    else setFaults({ link: t(text.trim() ? 'errors:ideal_link_invalid' : 'errors:required') });
   }
 
   return (

@@ -12,12 +12,14 @@ import { Row } from '../../ui/row.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
 import { useCopy } from '../../ui/use-copy.ts';
+import { AskForMoneyRow } from '../payment-requests/ask-for-money-row.tsx';
 import { AwaitedTopupList } from './awaited-topups.tsx';
 import { holderOf, OwnCode } from './own-code.tsx';
 
 export function AddMoneyScreen({ navigation }: ScreenProps<AccountRoutes, 'AddMoney'>): ReactNode {
   const { t } = useTranslation('topups');
   const iban = useAccount((account) => account.iban);
+  const bic = useAccount((account) => account.bic);
   const profile = useProfile().data;
   const { copy, isCopied } = useCopy(iban);
   useAnnouncement(isCopied ? t('copied') : undefined);
@@ -33,11 +35,13 @@ export function AddMoneyScreen({ navigation }: ScreenProps<AccountRoutes, 'AddMo
           onPress={() => navigation.navigate('Topup')}
           isDisabled={useIsOffline()}
         />
+        <AskForMoneyRow />
       </Card>
 
       <Section title={t('byTransfer')}>
         <Card>
           <Fact name={t('iban')} value={formatIban(iban)} />
+          {bic ? <Fact name={t('bic')} value={bic} /> : null}
           {profile && <Fact name={t('holder')} value={holderOf(profile)} />}
         </Card>
       </Section>
@@ -52,12 +56,15 @@ export function AddMoneyScreen({ navigation }: ScreenProps<AccountRoutes, 'AddMo
         {t('landsInMain')}
       </Text>
 
-      {profile && <OwnCode request={{ payeeName: holderOf(profile), iban }} width={180} />}
+      {profile && <OwnCode profile={profile} />}
+      <Text variant="caption" colour="muted" isCentred>
+        {t('code.purpose')}
+      </Text>
       <Button
         look="soft"
         icon="share"
         label={t('code.open')}
-        onPress={() => navigation.navigate('RequestMoney')}
+        onPress={() => navigation.navigate('OwnCode')}
       />
     </Screen>
   );

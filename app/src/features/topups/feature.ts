@@ -1,6 +1,6 @@
 import type { Feature } from '../feature.ts';
 import { AddMoneyScreen } from './add-money-screen.tsx';
-import { RequestMoneyScreen } from './request-money-screen.tsx';
+import { OwnCodeScreen } from './own-code-screen.tsx';
 import * as texts from './texts.ts';
 import { TopupResultScreen } from './topup-result-screen.tsx';
 import { TopupScreen } from './topup-screen.tsx';
@@ -10,7 +10,7 @@ declare module '../../navigation/routes.ts' {
     AddMoney: undefined;
     Topup: { potId: string; amountCents: number } | undefined;
     TopupResult: { topupId: string };
-    RequestMoney: undefined;
+    OwnCode: undefined;
   }
 }
 
@@ -20,6 +20,6 @@ export const topups = {
     AddMoney: { component: AddMoneyScreen, slidesUp: true, notForClosedAccounts: true },
     Topup: { component: TopupScreen, notForClosedAccounts: true },
     TopupResult: { component: TopupResultScreen },
-    RequestMoney: { component: RequestMoneyScreen, notForClosedAccounts: true },
+    OwnCode: { component: OwnCodeScreen, notForClosedAccounts: true },
   },
 } satisfies Feature;

@@ -1,72 +1,38 @@
-import { formatPaymentQr, fullName, type PaymentQr, type Profile } from '@pots/contract';
-import { useMemo, type ReactNode, type Ref } from 'react';
+import { formatIban, formatPaymentQr, fullName, type Profile } from '@pots/contract';
+import type { ReactNode, Ref } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
-import { Path, Rect, Svg } from 'react-native-svg';
-import { encode } from 'uqr';
-import { size } from '../../ui/theme.ts';
-
-// The error correction that EPC069-12 asks for, and the margin that scanners need.
-const ENCODING = { ecc: 'M', border: 4 } as const;
+import type { Svg } from 'react-native-svg';
+import { useAccount } from '../../api/account.ts';
+import { useFormat } from '../../i18n/format.ts';
+import { QrCode } from '../payments/qr-code.tsx';
 
 interface Props {
-  request: PaymentQr;
-  width: number;
+  profile: Profile;
+  amountCents?: number;
+  /** Large, and with what it holds written under it for whoever cannot scan it. */
+  isForSharing?: boolean;
   ref?: Ref<Svg>;
 }
 
-/** The EPC QR code that pays this customer. It is black on white in the dark too, or it will not scan. */
-export function OwnCode({ request, width, ref }: Props): ReactNode {
-  const { t } = useTranslation('topups');
-  const text = formatPaymentQr(request);
-  const { modules, path } = useMemo(() => draw(text), [text]);
-
-  // A whole number of points for each module keeps its edges sharp.
-  const side = modules * Math.floor(width / modules);
+/** The EPC QR code that fills in a transfer to this customer. */
+export function OwnCode({ profile, amountCents, isForSharing, ref }: Props): ReactNode {
+  const { t } = useTranslation('topups', { keyPrefix: 'code' });
+  const { money } = useFormat();
+  const iban = useAccount((account) => account.iban);
+  const payeeName = holderOf(profile);
+  const lines = [amountCents ? money(amountCents) : t('anyAmount'), payeeName, formatIban(iban)];
 
   return (
-    <View
-      accessible
-      role="img"
-      aria-label={t('code.title')}
-      style={[styles.paper, { width, height: width }]}
-    >
-      <Svg ref={ref} width={side} height={side} viewBox={`0 0 ${modules} ${modules}`}>
-        <Rect width={modules} height={modules} fill="white" />
-        <Path d={path} fill="black" />
-      </Svg>
-    </View>
+    <QrCode
+      ref={ref}
+      text={formatPaymentQr({ payeeName, iban, amountCents })}
+      label={t('title')}
+      width={isForSharing ? 270 : 180}
+      lines={isForSharing ? lines : []}
+    />
   );
-}
-
-function draw(text: string): { modules: number; path: string } {
-  const { size: modules, data: rows } = encode(text, ENCODING);
-  const squares = rows.flatMap((row, y) =>
-    row.map((isDark, x) => (isDark ? `M${x} ${y}h1v1h-1z` : '')),
-  );
-
-  return { modules, path: squares.join('') };
 }
 
 export function holderOf({ customer }: Profile): string {
   return customer ? fullName(customer) : '';
 }
-
-export async function toPng(code: Svg | null): Promise<Uint8Array<ArrayBuffer>> {
-  const base64 =
-    code && (await new Promise<string | undefined>((resolve) => code.toDataURL(resolve)));
-  if (!base64) throw new Error('The code has not been drawn');
-
-  return Uint8Array.from(atob(base64), (byte) => byte.charCodeAt(0));
-}
-
-const styles = StyleSheet.create({
-  paper: {
-    alignSelf: 'center',
-    alignItems: 'center',
-    justifyContent: 'center',
-    overflow: 'hidden',
-    borderRadius: size.corner,
-    backgroundColor: 'white',
-  },
-});

@@ -3,6 +3,8 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useIsOffline } from '../../api/account.ts';
 import { AllUpcoming, WaysToPayBills } from '../../features/forecast/all-bills.tsx';
+import { AskForMoneyRow } from '../../features/payment-requests/ask-for-money-row.tsx';
+import { OpenRequestsRow } from '../../features/payment-requests/open-requests-row.tsx';
 import { useAwaitedText } from '../../features/topups/awaited-topups.tsx';
 import { Badge, Tile } from '../../ui/badge.tsx';
 import { Card, Section } from '../../ui/card.tsx';
@@ -31,6 +33,8 @@ export function PayScreen(): ReactNode {
           onPress={() => navigation.navigate('Scan')}
           isDisabled={isOffline}
         />
+        <AskForMoneyRow />
+        <OpenRequestsRow />
       </Card>
 
       <AllUpcoming />

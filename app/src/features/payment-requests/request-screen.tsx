@@ -1,0 +1,174 @@
+import type { PaymentRequest, Transaction } from '@pots/contract';
+import { StackActions, useNavigation } from '@react-navigation/native';
+import type { ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { useAccount, useIsOffline, usePotOrMain } from '../../api/account.ts';
+import { useTransaction } from '../../api/transactions.ts';
+import { useFormat } from '../../i18n/format.ts';
+import { useOpenDestination } from '../../navigation/open-destination.ts';
+import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
+import { Badge } from '../../ui/badge.tsx';
+import { Button } from '../../ui/button.tsx';
+import { Card } from '../../ui/card.tsx';
+import { NotLoaded } from '../../ui/loaded.tsx';
+import { ErrorNotice, Notice } from '../../ui/notice.tsx';
+import { Row } from '../../ui/row.tsx';
+import { Screen, TopBar } from '../../ui/screen.tsx';
+import { PaymentSummary } from '../payments/payment-summary.tsx';
+import { faceOf, titleOf } from '../payments/transaction-wording.ts';
+import { PotTile } from '../pots/pot-face.tsx';
+import { useRequest } from './api.ts';
+import { LinkActions } from './link-actions.tsx';
+import { PayerList, type Repayment } from './payer-list.tsx';
+import { useCanSplit } from './use-can-split.ts';
+import { useShareLink } from './use-share-link.ts';
+import { useWording } from './use-wording.ts';
+
+interface Props {
+  request: PaymentRequest;
+}
+
+export function RequestScreen({ route }: ScreenProps<AccountRoutes, 'PaymentRequest'>): ReactNode {
+  const { t } = useTranslation('requests');
+  const query = useRequest(route.params.requestId);
+  if (query.data) return <Details key={query.data.id} request={query.data} />;
+
+  return (
+    <Screen header={<TopBar title={t('kind.request')} />}>
+      <NotLoaded query={query} />
+    </Screen>
+  );
+}
+
+function Details({ request }: Props): ReactNode {
+  const { t } = useTranslation('requests');
+  const { icon, kind, title, cents, standing } = useWording(request);
+  const { state, shares, payments, transactionId } = request;
+  const accountState = useAccount((account) => account.state);
+  const pot = usePotOrMain(request.potId);
+  const payment = useTransaction(transactionId ?? undefined).data;
+
+  function mainAction(): ReactNode {
+    if (state === 'open') return <ShareButton request={request} />;
+    if (accountState !== 'open' || (state === 'paid' && transactionId)) return undefined;
+
+    return transactionId ? (
+      payment && <SplitAgain payment={payment} />
+    ) : (
+      <AskAgain request={request} />
+    );
+  }
+
+  return (
+    <Screen isRefreshable header={<TopBar title={kind} />} footer={mainAction()}>
+      <PaymentSummary
+        face={{ icon: state === 'paid' ? 'check' : icon, hue: hueOf(request) }}
+        cents={cents}
+        caption={title}
+        context={shares.length > 0 ? standing : `${t('anyAmount')} · ${standing}`}
+      />
+      {state === 'open' && accountState === 'blocked' && <Notice title={t('blocked')} />}
+      {payments.map((one) => (
+        <PayBackOffer key={one.transactionId} payment={one} />
+      ))}
+      {state === 'open' && <LinkActions request={request} />}
+      <PayerList request={request} />
+
+      <Card>
+        <Row leading={<PotTile pot={pot} />} title={t('into', { pot: pot.name })} />
+        {payment && <SplitPaymentRow payment={payment} />}
+      </Card>
+    </Screen>
+  );
+}
+
+function hueOf({ state }: PaymentRequest): 'slate' | undefined {
+  return state === 'open' || state === 'paid' ? undefined : 'slate';
+}
+
+function ShareButton({ request }: Props): ReactNode {
+  const { t } = useTranslation('requests');
+  const share = useShareLink(request);
+
+  return (
+    <>
+      <ErrorNotice error={share.error} changesNothing />
+      <Button icon="share" label={t('shareLink')} onPress={share.mutate} />
+    </>
+  );
+}
+
+function AskAgain({ request: { potId, description, shares } }: Props): ReactNode {
+  const { t } = useTranslation('requests');
+  const navigation = useNavigation();
+  const form = { potId, description, amountCents: shares[0]?.amountCents };
+
+  return (
+    <Button
+      look="soft"
+      icon="again"
+      label={t('askAgain')}
+      onPress={() => navigation.dispatch(StackActions.replace('AskForMoney', form))}
+      isDisabled={useIsOffline()}
+    />
+  );
+}
+
+function SplitAgain({ payment }: { payment: Transaction }): ReactNode {
+  const { t } = useTranslation('requests');
+  const navigation = useNavigation();
+  const isOffline = useIsOffline();
+  if (!useCanSplit(payment)) return null;
+
+  return (
+    <Button
+      look="soft"
+      icon="again"
+      label={t('askAgain')}
+      onPress={() =>
+        navigation.dispatch(StackActions.replace('SplitPayment', { transactionId: payment.id }))
+      }
+      isDisabled={isOffline}
+    />
+  );
+}
+
+function PayBackOffer({
+  payment: { payBack, payerName, amountCents },
+}: {
+  payment: Repayment;
+}): ReactNode {
+  const { t } = useTranslation('requests');
+  const { money } = useFormat();
+  const open = useOpenDestination();
+  if (!payBack) return null;
+
+  return (
+    <Notice
+      icon="returned"
+      title={t('surplus.title', {
+        name: payerName ?? t('payers.someone'),
+        amount: money(amountCents),
+      })}
+      text={t('surplus.text')}
+      action={{ label: t('surplus.action'), onPress: () => open(payBack) }}
+    />
+  );
+}
+
+function SplitPaymentRow({ payment }: { payment: Transaction }): ReactNode {
+  const { t } = useTranslation('requests');
+  const { money } = useFormat();
+  const navigation = useNavigation();
+
+  return (
+    <Row
+      leading={<Badge {...faceOf(payment)} />}
+      title={titleOf(useTranslation('activity').t, payment, 'account')}
+      subtitle={t('youPaid', { amount: money(payment.owedCents - payment.amountCents) })}
+      onPress={() =>
+        navigation.navigate('Transaction', { transactionId: payment.id }, { pop: true })
+      }
+    />
+  );
+}
