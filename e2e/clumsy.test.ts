@@ -10,6 +10,7 @@ import { notifications } from './support/actions/notifications.ts';
 import { paying } from './support/actions/paying.ts';
 import { pots } from './support/actions/pots.ts';
 import { profile } from './support/actions/profile.ts';
+import { requests } from './support/actions/requests.ts';
 import { schedules } from './support/actions/schedules.ts';
 import { signingIn } from './support/actions/signing-in.ts';
 import { expect, test } from './support/fixtures.ts';
@@ -21,6 +22,7 @@ const journeys: Record<string, Journey> = {
   ...card,
   ...cardRules,
   ...activity,
+  ...requests,
   ...profile,
   ...inbox,
   ...notifications,

@@ -59,6 +59,8 @@ export { encodeRequest, type Watch } from './client/send.ts';
 
 export {
   moveCauses,
+  refundKinds,
+  spendingKinds,
   transactionKinds,
   transactionTypes,
   typeOfKind,

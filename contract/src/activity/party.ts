@@ -1,20 +1,20 @@
 import { categorise } from '../categories/categorise.ts';
 import type { Category } from '../categories/category.ts';
 import { asPartyKey, shopOf } from '../categories/shop.ts';
-import type { Transaction, TransactionKind } from './transaction.ts';
+import {
+  refundKinds,
+  spendingKinds,
+  type Transaction,
+  type TransactionKind,
+} from './transaction.ts';
 
 type Facts = Pick<
   Transaction,
   'kind' | 'counterpartyName' | 'counterpartyIban' | 'description' | 'purchase'
 >;
 
-const AT_SHOPS = new Set<TransactionKind>([
-  'card_payment',
-  'card_refund',
-  'card_refund_reversal',
-  'ideal_payment',
-]);
-const SPENDING = new Set<TransactionKind>([...AT_SHOPS, 'transfer_out', 'direct_debit']);
+const AT_SHOPS = new Set<TransactionKind>(['card_payment', 'ideal_payment', ...refundKinds]);
+const CATEGORISED = new Set([...spendingKinds, ...refundKinds]);
 
 /** The counterparty as people know it. Only a shop's name needs tidying. */
 export function partyNameOf({
@@ -42,7 +42,7 @@ export function guessCategory({
   description,
   purchase,
 }: Omit<Facts, 'counterpartyIban'>): Category | null {
-  if (!SPENDING.has(kind)) return null;
+  if (!CATEGORISED.has(kind)) return null;
 
   const isCash = purchase?.channel === 'cash_machine';
   return categorise({ mcc: purchase?.mcc, isCash, name, description });

@@ -36,6 +36,17 @@ export const typeOfKind = {
 export type TransactionKind = keyof typeof typeOfKind;
 export const transactionKinds = Object.keys(typeOfKind) as TransactionKind[];
 
+/** The kinds by which a customer pays someone. */
+export const spendingKinds: readonly TransactionKind[] = [
+  'transfer_out',
+  'direct_debit',
+  'ideal_payment',
+  'card_payment',
+];
+
+/** The kinds that undo a card payment, or undo that. */
+export const refundKinds: readonly TransactionKind[] = ['card_refund', 'card_refund_reversal'];
+
 const failureReason = z.enum([
   'wrong_account',
   'account_closed',

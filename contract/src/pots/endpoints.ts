@@ -86,6 +86,8 @@ export type Pot = z.output<typeof potSchema>;
 const overviewSchema = z.object({
   accountId: id,
   iban: z.string(),
+  /** The bank's own, where its settings name one. */
+  bic: z.string().optional(),
   state: z.enum(['open', 'blocked', 'closed']),
   /** Differs whenever anything else in here does. `awaitChange` takes it. */
   version: z.string(),

@@ -1,11 +1,4 @@
-import type { Transaction, TransactionKind } from '../activity/transaction.ts';
-
-const PAYMENTS: TransactionKind[] = [
-  'transfer_out',
-  'direct_debit',
-  'ideal_payment',
-  'card_payment',
-];
+import { spendingKinds, type Transaction } from '../activity/transaction.ts';
 
 /** A card payment that is wholly owed took nothing from its pot. */
 export function canChangePot({
@@ -13,5 +6,5 @@ export function canChangePot({
   state,
   amountCents,
 }: Pick<Transaction, 'kind' | 'state' | 'amountCents'>): boolean {
-  return PAYMENTS.includes(kind) && state === 'booked' && amountCents < 0;
+  return spendingKinds.includes(kind) && state === 'booked' && amountCents < 0;
 }

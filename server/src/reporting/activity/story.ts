@@ -1,4 +1,11 @@
-import { dayOf, type Day, type Story, type Transaction } from '@pots/contract';
+import {
+  dayOf,
+  refundKinds,
+  spendingKinds,
+  type Day,
+  type Story,
+  type Transaction,
+} from '@pots/contract';
 import { sql } from 'kysely';
 import type { Handler } from '../../bank/handler.ts';
 import { findTransaction, potsEverOf } from '../../payments/transactions.ts';
@@ -24,9 +31,8 @@ export const getStory: Handler<'getStory'> = async ({ db }, { transactionId }, {
 };
 
 const RECEIVED = sql`kind in ('transfer_in', 'request_payment')`;
-const PAID = sql`kind in ('card_payment', 'ideal_payment', 'transfer_out', 'direct_debit')`;
-const PAID_OR_REFUNDED = sql`kind in (
-  'card_payment', 'ideal_payment', 'transfer_out', 'direct_debit', 'card_refund', 'card_refund_reversal')`;
+const PAID = sql`kind = any(${spendingKinds})`;
+const PAID_OR_REFUNDED = sql`kind = any(${[...spendingKinds, ...refundKinds]})`;
 
 async function readYear(
   db: Database,

@@ -1,4 +1,4 @@
-import { limits, type CheckedInput, type TransactionKind } from '@pots/contract';
+import { limits, spendingKinds, type CheckedInput } from '@pots/contract';
 import { potOf, potOrMain, type Account } from '../../../ledger/account.ts';
 import { keyOfRequest, type IdempotencyKey } from '../../../ledger/idempotency.ts';
 import {
@@ -21,13 +21,6 @@ import {
 } from './request.ts';
 
 const LIFETIME_MS = limits.requestDays * 24 * 60 * 60 * 1000;
-
-const SPENDING: TransactionKind[] = [
-  'transfer_out',
-  'direct_debit',
-  'ideal_payment',
-  'card_payment',
-];
 
 /** What a pure `decide` cannot make or know itself. */
 export interface Asking {
@@ -120,7 +113,7 @@ export function askForShares(
 /** What it cost, less its refunds. */
 function spentOn(payment: Payment, related: Payment[]): number {
   const { kind, state, owedCents } = payment;
-  const isSpent = SPENDING.includes(kind) && (state === 'pending' || state === 'booked');
+  const isSpent = spendingKinds.includes(kind) && (state === 'pending' || state === 'booked');
 
   return isSpent ? unrefundedCents(payment, related) + owedCents : 0;
 }
