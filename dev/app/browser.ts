@@ -92,6 +92,10 @@ export const browser: Device = {
     Object.assign(document.createElement('a'), { href, download: name }).click();
     URL.revokeObjectURL(href);
   },
+  async shareText(text) {
+    const answer = await openSystemDialog(`A phone would share this: ${text}`, ['Copy', 'Close']);
+    if (answer === 'Copy') await navigator.clipboard.writeText(text);
+  },
   forgetSharedFiles() {},
 
   openSettings() {

@@ -45,7 +45,7 @@ export function openSystemDialog(text: string, buttons: string[]): Promise<strin
     ariaLabel: 'System',
   });
 
-  return show(dialog, element('p', '', { textContent: text }), buttons);
+  return show(dialog, element('p', 'overflow-wrap: anywhere', { textContent: text }), buttons);
 }
 
 /** A notification, as the system shows it above any app. */

@@ -104,8 +104,9 @@ export interface Device {
 
   /** Open for as long as it is mounted. */
   DatePicker: ComponentType<DatePickerProps>;
-  /** Resolves when the share sheet closes. */
+  /** Each resolves when the share sheet closes. */
   shareFile(file: SharedFile): Promise<void>;
+  shareText(text: string): Promise<void>;
   /** Deletes the files that were shared. */
   forgetSharedFiles(): void;
 

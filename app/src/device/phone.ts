@@ -13,7 +13,7 @@ import * as Linking from 'expo-linking';
 import { enableAppSwitcherProtectionAsync, preventScreenCaptureAsync } from 'expo-screen-capture';
 import { shareAsync } from 'expo-sharing';
 import { dismissAuthSession, openAuthSessionAsync } from 'expo-web-browser';
-import { Platform, useWindowDimensions } from 'react-native';
+import { Platform, Share, useWindowDimensions } from 'react-native';
 import { v4 as newKey } from 'uuid';
 import type { Haptic } from '../ui/haptics.ts';
 import { PhotoCamera } from './photo-camera.tsx';
@@ -75,6 +75,9 @@ export const phone: Device = {
     await file.write(bytes);
 
     await shareAsync(file.uri, { mimeType });
+  },
+  async shareText(message) {
+    await Share.share({ message });
   },
   forgetSharedFiles: () => deleteFromCache(SHARED_FOLDER),
 

@@ -57,6 +57,7 @@ import Lock from 'lucide-react-native/icons/lock';
 import LockOpen from 'lucide-react-native/icons/lock-open';
 import LogOut from 'lucide-react-native/icons/log-out';
 import Mail from 'lucide-react-native/icons/mail';
+import Minus from 'lucide-react-native/icons/minus';
 import Music from 'lucide-react-native/icons/music';
 import Nfc from 'lucide-react-native/icons/nfc';
 import NotebookPen from 'lucide-react-native/icons/notebook-pen';
@@ -119,6 +120,7 @@ const icons = {
   expand: ChevronDown,
   close: X,
   add: Plus,
+  minus: Minus,
   check: Check,
   copy: Copy,
   edit: Pencil,

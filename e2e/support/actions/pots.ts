@@ -125,7 +125,7 @@ export const pots = {
     await app.enterAs(anna);
     await app.openTab('Activity');
     await app.row(landlord.payeeName).click();
-    await app.tap('Pay from another pot');
+    await app.row('Pay from another pot').click();
     await app.screen.getByRole('radio', { name: 'Holiday' }).click();
 
     return {

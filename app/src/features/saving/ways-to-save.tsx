@@ -6,7 +6,6 @@ import { View } from 'react-native';
 import { useAccount, useIsOffline } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Badge } from '../../ui/badge.tsx';
-import { Card } from '../../ui/card.tsx';
 import { Icon } from '../../ui/icon.tsx';
 import { Row } from '../../ui/row.tsx';
 import { canLinkForAWhile, LinkForAWhileRow } from '../cards/link-for-a-while.tsx';
@@ -21,7 +20,7 @@ interface Props {
   onTargetDate: () => void;
 }
 
-/** All that a pot can do by itself. It folds to one row, which says what is on. */
+/** All that a pot can do by itself, as rows of a card. They fold to one, which says what is on. */
 export function WaysToSave({ pot, onTargetDate }: Props): ReactNode {
   const { t } = useTranslation('saving');
   const card = useAccount((account) => account.card);
@@ -30,7 +29,7 @@ export function WaysToSave({ pot, onTargetDate }: Props): ReactNode {
   const names = useWhatIsOn(pot).join(' · ');
 
   return (
-    <Card>
+    <>
       <Row
         leading={<Badge icon="pot" hue={pot.colour} />}
         title={t('ways.title')}
@@ -50,7 +49,7 @@ export function WaysToSave({ pot, onTargetDate }: Props): ReactNode {
       {isOpen && <IncomeSplitRow pot={pot} />}
       {isOpen && card && canLinkForAWhile(card, pot) && <LinkForAWhileRow card={card} pot={pot} />}
       {isOpen && !pot.isMain && <LockRow pot={pot} />}
-    </Card>
+    </>
   );
 }
 

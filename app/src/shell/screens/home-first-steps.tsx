@@ -6,6 +6,7 @@ import { useTransactions } from '../../api/transactions.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Card, Heading } from '../../ui/card.tsx';
 import { Row } from '../../ui/row.tsx';
+import { Stack } from '../../ui/stack.tsx';
 
 /** Stands where the latest payments will be, until there is one. */
 export function FirstSteps(): ReactNode {
@@ -19,7 +20,7 @@ export function FirstSteps(): ReactNode {
   if (!isOpen || !isUnused) return null;
 
   return (
-    <>
+    <Stack gap={0}>
       <Heading title={t('title')} />
       <Card>
         <Row
@@ -38,6 +39,6 @@ export function FirstSteps(): ReactNode {
           />
         )}
       </Card>
-    </>
+    </Stack>
   );
 }

@@ -5,11 +5,13 @@ import { useAccount } from '../../api/account.ts';
 import { TransactionList } from '../../features/activity/transaction-list.tsx';
 import { PotRules } from '../../features/card-rules/pot-rules.tsx';
 import { PotOutlook } from '../../features/forecast/pot-outlook.tsx';
+import { AskForMoneyRow } from '../../features/payment-requests/ask-for-money-row.tsx';
 import { iconOfPot } from '../../features/pots/icons.ts';
 import { GoalCard } from '../../features/saving/goal-card.tsx';
 import { TargetDateSheet } from '../../features/saving/target-date-sheet.tsx';
 import { WaysToSave } from '../../features/saving/ways-to-save.tsx';
 import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
+import { Card } from '../../ui/card.tsx';
 import { EmptyState } from '../../ui/message.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Stack } from '../../ui/stack.tsx';
@@ -47,7 +49,10 @@ export function PotScreen({ route }: ScreenProps<AccountRoutes, 'Pot'>): ReactNo
                 <PotOutlook pot={pot} />
                 <PotRules potId={pot.id} />
                 {state !== 'closed' && (
-                  <WaysToSave pot={pot} onTargetDate={() => setIsSettingDate(true)} />
+                  <Card>
+                    <AskForMoneyRow potId={pot.id} />
+                    <WaysToSave pot={pot} onTargetDate={() => setIsSettingDate(true)} />
+                  </Card>
                 )}
               </Stack>
             </Stack>

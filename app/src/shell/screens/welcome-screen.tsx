@@ -32,7 +32,7 @@ const PICTURED_POTS = [
     balanceCents: 620_00,
     targetCents: 1000_00,
     left: 142,
-    top: 62,
+    top: 66,
     tilt: '7deg',
   },
   {
@@ -41,7 +41,7 @@ const PICTURED_POTS = [
     balanceCents: 240_00,
     targetCents: 800_00,
     left: 28,
-    top: 160,
+    top: 180,
     tilt: '-3deg',
   },
 ] as const;
