@@ -91,7 +91,12 @@ const styles = StyleSheet.create({
     borderBottomLeftRadius: size.corner,
     borderBottomRightRadius: size.corner,
   },
-  heading: { justifyContent: 'space-between', rowGap: 0, minHeight: size.touch },
+  heading: {
+    alignContent: 'center',
+    justifyContent: 'space-between',
+    rowGap: 0,
+    minHeight: size.touch,
+  },
   headingTitle: { flexShrink: 1 },
   section: { marginTop: 8 },
   sideBySide: { flexDirection: 'row', flexWrap: 'wrap', columnGap: size.gap },
