@@ -200,7 +200,7 @@ inEachLook(({ language, main, texts, see }) => {
   });
 });
 
-test('a refund that is taken back, and a payment that failed, are plain to see', async ({
+test('what is pending, failed, taken back or owed is plain to see', async ({
   page,
   app,
   bank,
@@ -220,6 +220,16 @@ test('a refund that is taken back, and a payment that failed, are plain to see',
   await expect(app.row(landlord.payeeName)).toContainText('Main · Failed');
   await expect(app.row('Refund reversed')).toContainText('−€10.00');
   await expect(page.getByTestId('day-sum')).toHaveText('+€65.00');
+
+  bank.otherBank.mode = 'wait';
+  await anna.transfer({ ...landlord, payeeName: 'Oma', potId: Main, amountCents: 15_00 });
+  await app.row('Oma').click();
+  await expect(app.alert('On its way')).toContainText('It has left Main');
+  await app.tap('Back');
+
+  await spend(bank, anna, { merchantName: 'Garage', amountCents: 1_00 }, 80_00);
+  await app.row(/Garage.*€30\.00 not covered/u).click();
+  await expect(app.alert('€30.00 not covered')).toContainText('It cost €80.00');
 });
 
 test('offline, a payment shows what the phone has, and a filter says what it cannot', async ({

@@ -10,6 +10,7 @@ import { useAnnouncement } from '../../ui/notice.tsx';
 import { TabTitle, useEdges } from '../../ui/screen.tsx';
 import { SearchField } from '../../ui/search-field.tsx';
 import { Stack } from '../../ui/stack.tsx';
+import { useIsTextLarge } from '../../ui/text-scale.ts';
 import { size } from '../../ui/theme.ts';
 import { useDebounced } from '../../ui/use-debounced.ts';
 import { FilterChips } from './filter-chips.tsx';
@@ -23,6 +24,7 @@ export function ActivityScreen({ summary }: { summary: ReactNode }): ReactNode {
   const { t } = useTranslation(['activity', 'search', 'ui']);
   const [chosen, setChosen] = useState<TransactionFilter>({});
   const [showsFilters, setShowsFilters] = useState(false);
+  const isTextLarge = useIsTextLarge();
   const [typed, setTyped] = useState('');
   const search = useDebounced(salvageText(typed, limits.descriptionLength), TYPING_PAUSE_MS);
 
@@ -50,7 +52,7 @@ export function ActivityScreen({ summary }: { summary: ReactNode }): ReactNode {
         <SearchField
           value={typed}
           onChange={setTyped}
-          placeholder={t('search:placeholder')}
+          placeholder={isTextLarge ? undefined : t('search:placeholder')}
           trailing={filterButton}
         />
         <FilterChips choices={choices} showsUnused={showsFilters} onChange={setChosen} />

@@ -40,6 +40,8 @@ export const en = {
     title: '{{name}} in {{year}}',
   },
   repays: 'A share of',
+  owed: 'It cost {{price}}, which is more than {{pot}} could pay.',
+  underWay: { title: 'On its way', text: 'It has left {{pot}}, and has not arrived yet.' },
   offline: 'The rest of its story will show when you are online.',
 } as const;
 
@@ -83,5 +85,7 @@ export const nl: Translation<typeof en> = {
     title: '{{name}} in {{year}}',
   },
   repays: 'Een deel van',
+  owed: 'Het kostte {{price}}, en dat is meer dan {{pot}} kon betalen.',
+  underWay: { title: 'Onderweg', text: 'Het is van {{pot}} afgeschreven, en nog niet aangekomen.' },
   offline: 'De rest zie je zodra je online bent.',
 };

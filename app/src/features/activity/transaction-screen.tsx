@@ -7,7 +7,6 @@ import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { Button } from '../../ui/button.tsx';
 import { Card } from '../../ui/card.tsx';
 import { Loaded } from '../../ui/loaded.tsx';
-import { Notice } from '../../ui/notice.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
 import { Refunds } from '../cards/refunds.tsx';
@@ -17,14 +16,12 @@ import { SplitProgress } from '../payment-requests/split-progress.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
 import {
   faceOf,
-  hasGoneWrong,
   isCash,
   isPaidBack,
   isUndone,
   kindOf,
   routeOf,
   titleOf,
-  useFailureText,
 } from '../payments/transaction-wording.ts';
 import { LinkedTransaction } from '../saving/linked-transaction.tsx';
 import { ScheduleActions } from '../schedules/schedule-actions.tsx';
@@ -32,6 +29,7 @@ import { NoteRow, NoteSheet } from './note.tsx';
 import { PaymentStory } from './payment-story.tsx';
 import { PotRow } from './pot-row.tsx';
 import { RepaidPayment } from './repaid-payment.tsx';
+import { StateNotice } from './state-notice.tsx';
 import { TransactionActions } from './transaction-actions.tsx';
 import { TransactionFacts } from './transaction-facts.tsx';
 import { useMoment } from './use-moment.ts';
@@ -128,22 +126,5 @@ function Summary({
       caption={name ?? titleOf(t, transaction, 'account')}
       context={context.filter(Boolean).join(' · ')}
     />
-  );
-}
-
-function StateNotice({ transaction }: { transaction: Transaction }): ReactNode {
-  const { t } = useTranslation('activity', { keyPrefix: 'reserved' });
-  const failure = useFailureText(transaction);
-
-  if (failure) {
-    const tone = hasGoneWrong(transaction) ? 'warning' : 'accent';
-    return <Notice icon="returned" tone={tone} {...failure} />;
-  }
-
-  return (
-    transaction.kind === 'card_payment' &&
-    transaction.state === 'pending' && (
-      <Notice icon="waiting" tone="accent" title={t('title')} text={t('text')} />
-    )
   );
 }
