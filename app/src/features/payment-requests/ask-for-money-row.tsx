@@ -6,7 +6,7 @@ import { Tile } from '../../ui/badge.tsx';
 import { Row } from '../../ui/row.tsx';
 
 export function AskForMoneyRow({ potId }: { potId?: string }): ReactNode {
-  const { t } = useTranslation('requests', { keyPrefix: 'ask' });
+  const { t } = useTranslation('paymentRequests', { keyPrefix: 'ask' });
   const navigation = useNavigation();
 
   return (

@@ -28,7 +28,7 @@ export function AskScreen({
   navigation,
   route: { params = {} },
 }: ScreenProps<AccountRoutes, 'AskForMoney'>): ReactNode {
-  const { t } = useTranslation('requests');
+  const { t } = useTranslation('paymentRequests');
   const { typedMoney } = useFormat();
   const isOffline = useIsOffline();
   const [potId, setPotId] = useState(params.potId);

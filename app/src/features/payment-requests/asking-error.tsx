@@ -5,7 +5,7 @@ import { ErrorNotice, faultOf, Notice } from '../../ui/notice.tsx';
 
 /** Why no link was made. */
 export function AskingError({ error }: { error: Error | null }): ReactNode {
-  const { t } = useTranslation(['requests', 'errors']);
+  const { t } = useTranslation(['paymentRequests', 'errors']);
   const navigation = useNavigation();
   const fault = faultOf(error);
 

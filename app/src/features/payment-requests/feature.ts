@@ -18,7 +18,7 @@ declare module '../../navigation/routes.ts' {
 }
 
 export const paymentRequests = {
-  texts: { requests: texts },
+  texts: { paymentRequests: texts },
   accountScreens: {
     AskForMoney: { component: AskScreen, slidesUp: true, notForClosedAccounts: true },
     SplitPayment: { component: SplitScreen, slidesUp: true, notForClosedAccounts: true },

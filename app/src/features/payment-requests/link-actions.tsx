@@ -20,7 +20,7 @@ type SheetProps = Props & { onClose: () => void };
 
 /** What can be done with a link that is open. Its sheets go when the request ends. */
 export function LinkActions({ request }: Props): ReactNode {
-  const { t } = useTranslation('requests');
+  const { t } = useTranslation('paymentRequests');
   const [sheet, setSheet] = useState<'code' | 'close'>();
   const onClose = (): void => setSheet(undefined);
   const { copy, isCopied } = useCopy(request.url);
@@ -47,7 +47,7 @@ export function LinkActions({ request }: Props): ReactNode {
 }
 
 function CodeSheet({ request, onClose }: SheetProps): ReactNode {
-  const { t } = useTranslation('requests', { keyPrefix: 'code' });
+  const { t } = useTranslation('paymentRequests', { keyPrefix: 'code' });
 
   return (
     <Sheet title={useWording(request).title} onClose={onClose}>
@@ -60,7 +60,7 @@ function CodeSheet({ request, onClose }: SheetProps): ReactNode {
 }
 
 function CloseQuestion({ request, onClose }: SheetProps): ReactNode {
-  const { t } = useTranslation('requests', { keyPrefix: 'close' });
+  const { t } = useTranslation('paymentRequests', { keyPrefix: 'close' });
   const close = useRequestChange((api) => api.closePaymentRequest({ requestId: request.id }));
 
   return (

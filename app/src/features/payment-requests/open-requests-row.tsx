@@ -9,7 +9,7 @@ import { centsIn } from './shares.ts';
 
 /** Only there for someone who is waiting for money. */
 export function OpenRequestsRow(): ReactNode {
-  const { t } = useTranslation('requests', { keyPrefix: 'list' });
+  const { t } = useTranslation('paymentRequests', { keyPrefix: 'list' });
   const { money } = useFormat();
   const navigation = useNavigation();
   const requests = useOpenRequests().data ?? [];

@@ -35,7 +35,7 @@ type Props = ScreenProps<AccountRoutes, 'PayRequest'>;
 const RECHECK_EVERY_MS = 10_000;
 
 export function PayRequestScreen(props: Props): ReactNode {
-  const { t } = useTranslation('requests', { keyPrefix: 'pay' });
+  const { t } = useTranslation('paymentRequests', { keyPrefix: 'pay' });
   const { api } = useSession();
   const { navigation, route } = props;
 
@@ -76,7 +76,7 @@ function PayForm({
   request,
   recheck,
 }: Props & { request: ReceivedRequest; recheck: () => unknown }): ReactNode {
-  const { t } = useTranslation(['requests', 'payments', 'errors', 'ui']);
+  const { t } = useTranslation(['paymentRequests', 'payments', 'errors', 'ui']);
   const { money } = useFormat();
   const session = useSession();
   const { askerName: name, description, amountsCents, paidTransactionId } = request;
@@ -209,7 +209,7 @@ function PayForm({
 
 /** Children are its buttons. */
 function NothingToPay({ children, ...message }: MessageProps): ReactNode {
-  const { t } = useTranslation('requests', { keyPrefix: 'pay' });
+  const { t } = useTranslation('paymentRequests', { keyPrefix: 'pay' });
 
   return (
     <Screen header={<TopBar exit="close" title={t('title')} />} footer={children}>

@@ -21,7 +21,7 @@ export type Repayment = PaymentRequest['payments'][number];
 
 /** Who has paid, and the shares that have not come through the link. */
 export function PayerList({ request }: { request: PaymentRequest }): ReactNode {
-  const { t } = useTranslation('requests', { keyPrefix: 'payers' });
+  const { t } = useTranslation('paymentRequests', { keyPrefix: 'payers' });
   const { money } = useFormat();
   const isOffline = useIsOffline();
   const [tapped, setTapped] = useState<Share>();
@@ -71,7 +71,7 @@ export function PayerList({ request }: { request: PaymentRequest }): ReactNode {
 }
 
 function PaymentRow({ payment }: { payment: Repayment }): ReactNode {
-  const { t } = useTranslation('requests', { keyPrefix: 'payers' });
+  const { t } = useTranslation('paymentRequests', { keyPrefix: 'payers' });
   const { signedMoney, nearDate, time } = useFormat();
   const navigation = useNavigation();
   const { transactionId, payerName, isSurplus, isPaidBack } = payment;
@@ -102,7 +102,7 @@ interface SheetProps {
 }
 
 function ShareSheet({ request, share, onClose }: SheetProps): ReactNode {
-  const { t } = useTranslation(['requests', 'errors']);
+  const { t } = useTranslation(['paymentRequests', 'errors']);
   const { money } = useFormat();
   const isSettled = share.state === 'open';
   const wish = isSettled ? 'settle' : 'reopen';

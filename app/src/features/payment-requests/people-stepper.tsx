@@ -19,7 +19,7 @@ interface Props {
 }
 
 export function PeopleStepper({ people, onChange }: Props): ReactNode {
-  const { t } = useTranslation('requests', { keyPrefix: 'split' });
+  const { t } = useTranslation('paymentRequests', { keyPrefix: 'split' });
   const backgroundColor = useColours().accentGround;
   const playHaptic = useHaptics();
 

@@ -10,7 +10,7 @@ import { useOpenRequest } from './use-open-request.ts';
 import { useWording } from './use-wording.ts';
 
 export function RequestRow({ request }: { request: PaymentRequest }): ReactNode {
-  const { t } = useTranslation('requests', { keyPrefix: 'progress' });
+  const { t } = useTranslation('paymentRequests', { keyPrefix: 'progress' });
   const { money } = useFormat();
   const { icon, title, cents, standing } = useWording(request);
   const { people, peoplePaid: paid } = progressOf([request]);

@@ -29,7 +29,7 @@ interface Props {
 }
 
 export function RequestScreen({ route }: ScreenProps<AccountRoutes, 'PaymentRequest'>): ReactNode {
-  const { t } = useTranslation('requests');
+  const { t } = useTranslation('paymentRequests');
   const query = useRequest(route.params.requestId);
   if (query.data) return <Details key={query.data.id} request={query.data} />;
 
@@ -41,7 +41,7 @@ export function RequestScreen({ route }: ScreenProps<AccountRoutes, 'PaymentRequ
 }
 
 function Details({ request }: Props): ReactNode {
-  const { t } = useTranslation('requests');
+  const { t } = useTranslation('paymentRequests');
   const { icon, kind, title, cents, standing } = useWording(request);
   const { state, shares, payments, transactionId } = request;
   const accountState = useAccount((account) => account.state);
@@ -87,7 +87,7 @@ function hueOf({ state }: PaymentRequest): 'slate' | undefined {
 }
 
 function ShareButton({ request }: Props): ReactNode {
-  const { t } = useTranslation('requests');
+  const { t } = useTranslation('paymentRequests');
   const share = useShareLink(request);
 
   return (
@@ -99,7 +99,7 @@ function ShareButton({ request }: Props): ReactNode {
 }
 
 function AskAgain({ request: { potId, description, shares } }: Props): ReactNode {
-  const { t } = useTranslation('requests');
+  const { t } = useTranslation('paymentRequests');
   const navigation = useNavigation();
   const form = { potId, description, amountCents: shares[0]?.amountCents };
 
@@ -115,7 +115,7 @@ function AskAgain({ request: { potId, description, shares } }: Props): ReactNode
 }
 
 function SplitAgain({ payment }: { payment: Transaction }): ReactNode {
-  const { t } = useTranslation('requests');
+  const { t } = useTranslation('paymentRequests');
   const navigation = useNavigation();
   const isOffline = useIsOffline();
   if (!useCanSplit(payment)) return null;
@@ -138,7 +138,7 @@ function PayBackOffer({
 }: {
   payment: Repayment;
 }): ReactNode {
-  const { t } = useTranslation('requests');
+  const { t } = useTranslation('paymentRequests');
   const { money } = useFormat();
   const open = useOpenDestination();
   if (!payBack) return null;
@@ -157,7 +157,7 @@ function PayBackOffer({
 }
 
 function SplitPaymentRow({ payment }: { payment: Transaction }): ReactNode {
-  const { t } = useTranslation('requests');
+  const { t } = useTranslation('paymentRequests');
   const { money } = useFormat();
   const navigation = useNavigation();
 

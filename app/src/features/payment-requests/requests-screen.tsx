@@ -12,7 +12,7 @@ import { useAllRequests, useOpenRequests } from './api.ts';
 import { RequestRow } from './request-row.tsx';
 
 export function RequestsScreen(): ReactNode {
-  const { t } = useTranslation('requests');
+  const { t } = useTranslation('paymentRequests');
   const navigation = useNavigation();
   const isOffline = useIsOffline();
   const openQuery = useOpenRequests();

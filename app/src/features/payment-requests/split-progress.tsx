@@ -21,7 +21,7 @@ import { useWording } from './use-wording.ts';
 
 /** How much of a split payment is back. For money that came by a link, the way to its request. */
 export function SplitProgress({ transaction }: { transaction: Transaction }): ReactNode {
-  const { t } = useTranslation('requests');
+  const { t } = useTranslation('paymentRequests');
   const cameByLink = transaction.kind === 'request_payment';
   const requests = useRequestsOf(transaction.id, cameByLink || isSpending(transaction)).data ?? [];
   const [newest] = requests;
@@ -45,7 +45,7 @@ function SplitCard({
   split: PaymentRequest;
   splits: PaymentRequest[];
 }): ReactNode {
-  const { t } = useTranslation('requests');
+  const { t } = useTranslation('paymentRequests');
   const { standing, potName: pot } = useWording(split);
   const share = useShareLink(split);
   const progress = progressOf(splits);
@@ -95,7 +95,7 @@ export function AmountBack({
   progress: { askedCents, backCents },
   children,
 }: PropsWithChildren<{ progress: Progress }>): ReactNode {
-  const { t } = useTranslation('requests', { keyPrefix: 'progress' });
+  const { t } = useTranslation('paymentRequests', { keyPrefix: 'progress' });
   const { roundMoney } = useFormat();
   const amounts = { back: roundMoney(backCents), asked: roundMoney(askedCents) };
 

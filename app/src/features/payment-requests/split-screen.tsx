@@ -31,7 +31,7 @@ import { isStanding } from './use-can-split.ts';
 type Props = ScreenProps<AccountRoutes, 'SplitPayment'>;
 
 export function SplitScreen({ navigation, route: { params } }: Props): ReactNode {
-  const { t } = useTranslation('requests', { keyPrefix: 'split' });
+  const { t } = useTranslation('paymentRequests', { keyPrefix: 'split' });
   const payment = useTransaction(params.transactionId);
   const refunds = useRefunds(params.transactionId);
   const splits = useRequestsOf(params.transactionId);
@@ -85,7 +85,7 @@ function SplitForm({
   totalCents,
   backCents,
 }: FormProps): ReactNode {
-  const { t } = useTranslation(['requests', 'errors']);
+  const { t } = useTranslation(['paymentRequests', 'errors']);
   const { money, typedMoney } = useFormat();
   const isOffline = useIsOffline();
   const name = titleOf(useTranslation('activity').t, payment, 'account');

@@ -6,7 +6,7 @@ import { type Action, useAction } from '../../ui/use-action.ts';
 
 /** Hands the link to the share sheet, after a sentence that says what it asks for. */
 export function useShareLink({ url, description, shares }: PaymentRequest): Action<void> {
-  const { t } = useTranslation('requests', { keyPrefix: 'message' });
+  const { t } = useTranslation('paymentRequests', { keyPrefix: 'message' });
   const { money } = useFormat();
   const { device } = useSession();
 

@@ -18,7 +18,7 @@ interface Wording {
 }
 
 export function useWording(request: PaymentRequest): Wording {
-  const { t } = useTranslation(['requests', 'ui']);
+  const { t } = useTranslation(['paymentRequests', 'ui']);
   const { nearDate, time } = useFormat();
   const { transactionId, description, shares, payments, state } = request;
   const kind = t(transactionId ? 'kind.split' : 'kind.request');
