@@ -137,6 +137,20 @@ test('only spending is split, once at a time, and for no more than has not come 
   );
 });
 
+test('a refund also lowers the part of a cost that its pot could not cover', async ({
+  bank,
+  anna,
+}) => {
+  const { id, authorisationId } = await dinnerOf(bank, anna);
+  await bank.settleCard(authorisationId, { amountCents: 250_00 });
+
+  await bank.cardNetwork.refund(authorisationId, { amountCents: 220_00 });
+  expect(await ending(split(anna, id, [30_01]))).toBe('shares_too_high');
+
+  await bank.cardNetwork.refund(authorisationId, { amountCents: 30_00 });
+  expect(await ending(split(anna, id, [1]))).toBe('not_spending');
+});
+
 test('all who pay the last share at once are credited, and each surplus can be paid back', async ({
   bank,
   anna,

@@ -112,10 +112,15 @@ export function askForShares(
 
 /** What it cost, less its refunds. */
 function spentOn(payment: Payment, related: Payment[]): number {
-  const { kind, state, owedCents } = payment;
+  const { kind, state } = payment;
   const isSpent = spendingKinds.includes(kind) && (state === 'pending' || state === 'booked');
 
-  return isSpent ? unrefundedCents(payment, related) + owedCents : 0;
+  return isSpent ? unrefundedCents(atFullPrice(payment), related.map(atFullPrice)) : 0;
+}
+
+/** As if its pot had covered all of it. */
+function atFullPrice(payment: Payment): Payment {
+  return { ...payment, amountCents: payment.amountCents - payment.owedCents, owedCents: 0 };
 }
 
 function ask(
