@@ -120,6 +120,29 @@ inEachLook(({ language, texts, main, see }) => {
     await expect(app.row(shopNames.at(-1)!)).toBeDisabled();
   });
 
+  test('rules and shops that fail to load say so, and the rest still works', async ({
+    page,
+    app,
+    bank,
+    anna,
+  }) => {
+    await bank.fillPots(anna, { Car: 1_00 });
+    await anna.activeCard();
+    await page.route(/\/(card-rules|shops)$/u, (route) => route.fulfill({ status: 500, json: {} }));
+    await app.enterAs(anna);
+    await app.openTab(ui.tabs.Card);
+    await see('error-card-rules', app.button(ui.tryAgain));
+    await expect(app.toggle(cards.freeze.title)).toBeEnabled();
+
+    await page.unrouteAll();
+    await page.route('**/shops', (route) => route.fulfill({ status: 500, json: {} }));
+    await app.tap(ui.tryAgain);
+    await app.row(rules.invite.title).click();
+    await see('error-rule-scopes', app.button(ui.tryAgain));
+    await app.choose(scope.fuel.name, 'Car');
+    await expect(app.heading(rules.exceptFor)).toBeVisible();
+  });
+
   test('a pot is made with its rule, gets another, and says which end with it', async ({
     app,
     bank,

@@ -43,15 +43,15 @@ export function RuleSheet({ scope, onSaved, onClose }: Props): ReactNode {
 
   return (
     <Sheet title={t('question', { what })} onClose={onClose}>
-      <Text variant="caption" colour="muted" isCentred>
-        {`${t(`reach.${scope.kind}`, { defaultValue: '' })} ${t('noFallback')}`}
-      </Text>
       <ErrorNotice error={save.error ?? remove.error} />
       <OptionList
         options={options.map((option) => (isHeld ? { ...option, isDisabled: true } : option))}
         value={rule?.potId ?? ''}
         onChange={choose}
       />
+      <Text variant="caption" colour="muted" isCentred>
+        {`${t(`reach.${scope.kind}`, { defaultValue: '' })} ${t('noFallback')}`}
+      </Text>
       {rule && (
         <Button
           look="danger"

@@ -42,7 +42,7 @@ export const en = {
   choose: {
     title: 'Which payments?',
     intoPot: 'What should {{pot}} pay?',
-    search: 'A shop or a kind of shop',
+    search: 'Shop or kind of shop',
     shops: 'Your shops',
     kinds: 'Kinds of payment',
     abroad: 'In person, outside the Netherlands',
@@ -108,7 +108,7 @@ export const nl: Translation<typeof en> = {
   choose: {
     title: 'Welke betalingen?',
     intoPot: 'Wat betaal je uit {{pot}}?',
-    search: 'Winkel of soort winkel',
+    search: 'Winkel of soort',
     shops: 'Jouw winkels',
     kinds: 'Soorten betalingen',
     abroad: 'Ter plekke, buiten Nederland',

@@ -27,8 +27,8 @@ export function PurchaseOutcome({ purchase }: { purchase: OnlinePurchase }): Rea
       footer={<Button label={t('ui:done')} onPress={() => navigation.goBack()} />}
     >
       <Verdict purchase={purchase} />
-      {isAnotherWaiting && <WaitingPurchaseNotice />}
       {isTurnedDown && card && <NotYou card={card} />}
+      {isAnotherWaiting && <WaitingPurchaseNotice />}
     </Screen>
   );
 }

@@ -96,7 +96,7 @@ export function PurchaseQuestion({ purchase }: { purchase: OnlinePurchase }): Re
       {obstacle !== 'insufficient_funds' && (
         <ObstacleNotice obstacle={obstacle} pot={pot} amountCents={amountCents} />
       )}
-      {price && (
+      {price ? (
         <>
           <Card>
             <PotChoice
@@ -109,6 +109,8 @@ export function PurchaseQuestion({ purchase }: { purchase: OnlinePurchase }): Re
           </Card>
           <WhyThisPot purchase={purchase} pot={pot} />
         </>
+      ) : (
+        <Text isCentred>{t('checkText')}</Text>
       )}
       <Notice icon="shield" tone="accent" title={t('warning.title')} text={t('warning.text')} />
     </Screen>

@@ -3,6 +3,7 @@ import type { Translation } from '../../i18n/translation.ts';
 export const en = {
   title: 'Online purchase',
   check: 'Card check',
+  checkText: 'You pay nothing now, but the shop can charge your card later.',
   unnamedShop: 'Unknown shop',
   minutesLeft: '{{minutes}} minutes left',
   lastMinute: 'Less than a minute left',
@@ -27,7 +28,7 @@ export const en = {
   approved: {
     title: 'You approved it',
     text: 'You allowed {{shop}} to take {{amount}} from {{pot}}. Finish your order there. Activity shows the payment once it is made.',
-    check: 'You allowed {{shop}} to check your card, which costs nothing. Carry on there.',
+    check: 'You allowed {{shop}} to check your card, and to charge it later. Carry on there.',
   },
   declined: {
     title: 'You declined it',
@@ -47,6 +48,7 @@ export const en = {
 export const nl: Translation<typeof en> = {
   title: 'Online aankoop',
   check: 'Pascontrole',
+  checkText: 'Je betaalt nu niets, maar de winkel kan later van je pas afschrijven.',
   unnamedShop: 'Onbekende winkel',
   minutesLeft: 'Nog {{minutes}} minuten',
   lastMinute: 'Nog minder dan een minuut',
@@ -71,7 +73,7 @@ export const nl: Translation<typeof en> = {
   approved: {
     title: 'Je hebt het goedgekeurd',
     text: '{{shop}} mag {{amount}} uit {{pot}} afschrijven. Rond daar je bestelling af. Zodra er is betaald, zie je dat in Activiteit.',
-    check: '{{shop}} mag je pas controleren, en dat kost niets. Ga daar verder.',
+    check: '{{shop}} mag je pas controleren en er later van afschrijven. Ga daar verder.',
   },
   declined: {
     title: 'Je hebt het geweigerd',
