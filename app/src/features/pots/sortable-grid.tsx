@@ -13,8 +13,6 @@ import { LEAST_DRAG, LiftedCell, type Drag, type Finger } from './lifted-cell.ts
 import { nearestSlot, slotsOf, withItemMoved, type Point } from './slots.ts';
 
 const HOLD_MS = 350;
-/** For a cell that can be pressed. A browser would take the end of a drag for a click on it. */
-export const ignoresHolding = { delayLongPress: HOLD_MS - 50, onLongPress(): void {} };
 
 interface Props extends PropsWithChildren {
   ids: string[];
@@ -22,7 +20,8 @@ interface Props extends PropsWithChildren {
   /** The scroll view that the grid is in. */
   page: AnimatedRef<Animated.ScrollView>;
   isEnabled: boolean;
-  renderCell: (id: string) => ReactNode;
+  /** A lifted cell must ignore a press, since a browser takes the end of its drag for one. */
+  renderCell: (id: string, isLifted: boolean) => ReactNode;
   /** The cell under the finger, which is only a picture. */
   renderLifted: (id: string) => ReactNode;
   onReorder: (ids: string[]) => void;
@@ -115,7 +114,7 @@ export function SortableGrid(props: Props): ReactNode {
               id === drag?.id && styles.left,
             ]}
           >
-            {renderCell(id)}
+            {renderCell(id, id === drag?.id)}
           </Animated.View>
         ))}
         {props.children}

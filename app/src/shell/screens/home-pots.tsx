@@ -9,10 +9,10 @@ import { useAccount, useIsOffline } from '../../api/account.ts';
 import { usePotNote } from '../../features/forecast/pot-notes.tsx';
 import { inOrderOf, useReorderPots } from '../../features/pots/api.ts';
 import { PotFace, potShape } from '../../features/pots/pot-face.tsx';
-import { ignoresHolding, SortableGrid } from '../../features/pots/sortable-grid.tsx';
+import { SortableGrid } from '../../features/pots/sortable-grid.tsx';
 import { IconButton } from '../../ui/button.tsx';
 import { Heading } from '../../ui/card.tsx';
-import { useIsFirstFrame, useTopFirst } from '../../ui/first-frame.ts';
+import { useTopFirst } from '../../ui/first-frame.ts';
 import { Icon } from '../../ui/icon.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { Inline, Stack } from '../../ui/stack.tsx';
@@ -23,7 +23,12 @@ import { size, useColours } from '../../ui/theme.ts';
 
 const GAP = 10;
 
-export function HomePots({ page }: { page: AnimatedRef<Animated.ScrollView> }): ReactNode {
+interface Props {
+  page: AnimatedRef<Animated.ScrollView>;
+  isFirstFrame: boolean;
+}
+
+export function HomePots({ page, isFirstFrame }: Props): ReactNode {
   const { t } = useTranslation('pots');
   const navigation = useNavigation();
   const pots = useAccount((account) => account.pots);
@@ -31,7 +36,6 @@ export function HomePots({ page }: { page: AnimatedRef<Animated.ScrollView> }): 
   const isOpen = useAccount(({ state }) => state !== 'closed');
   const isOffline = useIsOffline();
   const columns = useIsTextLarge() ? 1 : 2;
-  const isFirstFrame = useIsFirstFrame();
   const noteOf = usePotNote();
 
   // The dropped order shows while it is being saved.
@@ -51,12 +55,18 @@ export function HomePots({ page }: { page: AnimatedRef<Animated.ScrollView> }): 
     reorder.mutate(potIds, { onSettled: () => setDroppedIds([]) });
   }
 
-  function drawWith(Cell: ComponentType<CellProps>): (id: string) => ReactNode {
-    return (id) => {
+  function drawWith(Cell: ComponentType<CellProps>): (id: string, isLifted?: boolean) => ReactNode {
+    return (id, isLifted) => {
       const pot = shown.get(id);
       return (
         pot && (
-          <Cell pot={pot} hasCard={isLinkedTo(card, id)} note={noteOf(pot)} isBare={isFirstFrame} />
+          <Cell
+            pot={pot}
+            hasCard={isLinkedTo(card, id)}
+            note={noteOf(pot)}
+            isBare={isFirstFrame}
+            isLifted={isLifted}
+          />
         )
       );
     };
@@ -103,17 +113,17 @@ interface CellProps {
   hasCard: boolean;
   note: string | undefined;
   isBare: boolean;
+  isLifted: boolean | undefined;
 }
 
 /** Memoised, so that a payment renders only its own pot again. */
-const PotCell = memo(function PotCell(face: CellProps): ReactNode {
+const PotCell = memo(function PotCell({ isLifted, ...face }: CellProps): ReactNode {
   const navigation = useNavigation();
 
   return (
     <Tappable
       testID="pot"
-      {...ignoresHolding}
-      onPress={() => navigation.navigate('Pot', { potId: face.pot.id })}
+      onPress={() => isLifted || navigation.navigate('Pot', { potId: face.pot.id })}
       style={styles.cell}
     >
       <PotFace {...face} />

@@ -9,19 +9,22 @@ import { ShortfallNotice } from '../../features/forecast/shortfall-notice.tsx';
 import { WaitingPurchaseNotice } from '../../features/online-purchases/waiting-purchase-notice.tsx';
 import { DebtNotice } from '../../features/payments/debt-notice.tsx';
 import { useForgetOldPhotos } from '../../features/pots/photos.ts';
-import { useIsFirstFrame } from '../../ui/first-frame.ts';
 import { Notice } from '../../ui/notice.tsx';
 import { PullToRefresh } from '../../ui/pull-to-refresh.tsx';
 import { StatusBarBacking } from '../../ui/screen.tsx';
 import { Stack } from '../../ui/stack.tsx';
 import { size } from '../../ui/theme.ts';
+import { useHasLasted } from '../../ui/use-has-lasted.ts';
 import { FirstSteps } from './home-first-steps.tsx';
 import { HomeHeader } from './home-header.tsx';
 import { HomePots } from './home-pots.tsx';
 
+const FRAME_MS = 16;
+
 export function HomeScreen(): ReactNode {
   const page = useAnimatedRef<Animated.ScrollView>();
-  const isFirstFrame = useIsFirstFrame();
+  // By a timer, since each answer that comes in after unlocking would put off a deferred render.
+  const isFirstFrame = !useHasLasted(true, FRAME_MS);
   useForgetOldPhotos();
 
   return (
@@ -32,7 +35,7 @@ export function HomeScreen(): ReactNode {
 
         <Stack style={styles.content}>
           <MostUrgentNotice />
-          <HomePots page={page} />
+          <HomePots page={page} isFirstFrame={isFirstFrame} />
           {!isFirstFrame && (
             <>
               <FirstSteps />
