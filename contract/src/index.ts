@@ -111,7 +111,7 @@ export { isInEurope } from './cards/europe.ts';
 export { opensInTime, returnsTo } from './cards/link.ts';
 export { categorise, categoryOfPotName } from './categories/categorise.ts';
 export { categories, type Category } from './categories/category.ts';
-export { shopOf } from './categories/shop.ts';
+export { shopOf, withoutShouting } from './categories/shop.ts';
 export type { LooseEnds } from './closing/endpoints.ts';
 export { traceOf, type CrashReport } from './crashes/report.ts';
 export type { DailyLimit, NewPhoneLimit } from './daily-limit/endpoints.ts';

@@ -98,7 +98,8 @@ function orElse(shorter: string, whole: string): string {
   return /[\p{L}\p{N}]/u.test(shorter) ? shorter : whole;
 }
 
-function withoutShouting(name: string): string {
+/** Terminals send names and towns in capitals. */
+export function withoutShouting(name: string): string {
   if (!/\p{Lu}{4}|\p{Lu}{3} \p{Lu}{3}/u.test(name)) return name;
 
   // Beside small letters, a short word in capitals is meant that way.
