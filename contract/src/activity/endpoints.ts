@@ -109,12 +109,19 @@ export const activityEndpoints = {
   },
   listRefunds: {
     summary:
-      "A card payment's refunds and their reversals, oldest first, and how much of it they undo.",
+      "A payment's refunds and their reversals, oldest first, and what they and friends gave back.",
     method: 'GET',
     path: '/transactions/:transactionId/refunds',
     access: 'accountHolder',
     input: z.strictObject({ transactionId: id }),
-    output: z.object({ refunds: z.array(transactionSchema), refundedCents: cents }),
+    output: z.object({
+      refunds: z.array(transactionSchema),
+      /** These two are of what this transaction took from its pot. Another pot would pay the rest. */
+      refundedCents: cents,
+      paidBackCents: cents,
+      /** What can be split: all its parts, with what they left owed, less refunds. */
+      costCents: cents,
+    }),
     refusals: ['not_found'],
   },
   resolveKey: {

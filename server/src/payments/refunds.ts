@@ -1,49 +1,113 @@
-import type { Transaction } from '@pots/contract';
+import { spendingKinds, type Transaction } from '@pots/contract';
 
-type Row = Pick<
+/** The lists here hold one payment's parts, its refunds and its friends' shares, in any order. */
+export type Row = Pick<
   Transaction,
-  'id' | 'kind' | 'state' | 'amountCents' | 'owedCents' | 'cardPaymentId'
+  'id' | 'kind' | 'state' | 'amountCents' | 'owedCents' | 'failureReason'
 >;
 
-interface Share {
+interface Portion {
   id: string;
   priceCents: number;
   leftCents: number;
 }
 
-/** What a booked payment took from its pot, less its refunds among `transactions` that still stand. */
-export function unrefundedCents(payment: Row, transactions: Row[]): number {
-  const booked = transactions
-    .filter(({ cardPaymentId }) => cardPaymentId && cardPaymentId === payment.cardPaymentId)
-    .filter(({ state }) => state === 'booked')
-    .toSorted((a, b) => a.id.localeCompare(b.id));
+type Measure = (row: Row) => number;
 
-  const sharesOf = (kind: Row['kind']): Share[] =>
-    booked
-      .filter((row) => row.kind === kind)
-      .map(({ id, amountCents, owedCents }) => ({
-        id,
-        priceCents: Math.abs(amountCents) + owedCents,
-        leftCents: Math.abs(amountCents),
-      }));
+const inPot: Measure = ({ amountCents }) => Math.abs(amountCents);
+const withDebt: Measure = (row) => inPot(row) + row.owedCents;
 
-  const refunds = setOff(sharesOf('card_refund'), sharesOf('card_refund_reversal'));
-  const parts = setOff(sharesOf('card_payment'), refunds);
-
-  return parts.find(({ id }) => id === payment.id)?.leftCents ?? -payment.amountCents;
+export function isStanding({ kind, state }: Row): boolean {
+  return spendingKinds.includes(kind) && (state === 'pending' || state === 'booked');
 }
 
-/** A deduction does not say which share it is for: we take one of its price, and then the oldest. */
-function setOff(shares: Share[], deductions: Share[]): Share[] {
-  for (const { priceCents, leftCents } of deductions) {
-    let restCents = leftCents;
+/** The price of the whole payment, reserved or owed too, less the refunds that still stand. */
+export function costCents(related: Row[]): number {
+  const parts = related.filter(isStanding).map((part) => portionOf(part, withDebt));
 
-    for (const share of [...shares.filter((one) => one.priceCents === priceCents), ...shares]) {
-      const cents = Math.min(restCents, share.leftCents);
-      share.leftCents -= cents;
-      restCents -= cents;
-    }
+  return Math.max(0, leftIn(parts) - leftIn(standingRefunds(related, withDebt)));
+}
+
+/** Whether all of it failed, was released, returned or refunded. What merely expired may still settle. */
+export function hasComeBack(related: Row[]): boolean {
+  const newest = oldestFirst(related).findLast(({ kind }) => spendingKinds.includes(kind));
+  if (!newest) return false;
+
+  const maySettle = newest.kind === 'card_payment' && newest.failureReason === 'expired';
+  return !maySettle && costCents(related) === 0;
+}
+
+/** How much of one part's price the shop has refunded, whether its pot covered that or not. */
+export function refundedOfPrice(part: Row, related: Row[]): number {
+  return withDebt(part) - (leftOf(part, afterRefunds(related, withDebt)) ?? withDebt(part));
+}
+
+/** Of what one part took from its pot: what the shop refunded, what friends paid back, and the rest. */
+export function whoBears(
+  part: Row,
+  related: Row[],
+): { refundedCents: number; paidBackCents: number; ownCents: number } {
+  const parts = afterRefunds(related, inPot);
+  const unrefundedCents = leftOf(part, parts) ?? inPot(part);
+
+  deduct(parts, leftIn(booked(related, ['request_payment'], inPot)));
+  const ownCents = leftOf(part, parts) ?? inPot(part);
+
+  return {
+    refundedCents: inPot(part) - unrefundedCents,
+    paidBackCents: unrefundedCents - ownCents,
+    ownCents,
+  };
+}
+
+function afterRefunds(related: Row[], measure: Measure): Portion[] {
+  return setOff(booked(related, spendingKinds, measure), standingRefunds(related, measure));
+}
+
+function standingRefunds(related: Row[], measure: Measure): Portion[] {
+  return setOff(
+    booked(related, ['card_refund'], measure),
+    booked(related, ['card_refund_reversal'], measure),
+  );
+}
+
+/** A deduction does not say which portion it is for: we take one of its price, and then the oldest. */
+function setOff(portions: Portion[], deductions: Portion[]): Portion[] {
+  for (const { priceCents, leftCents } of deductions) {
+    deduct([...portions.filter((one) => one.priceCents === priceCents), ...portions], leftCents);
   }
 
-  return shares;
+  return portions;
+}
+
+function deduct(portions: Portion[], totalCents: number): void {
+  let restCents = totalCents;
+
+  for (const portion of portions) {
+    const cents = Math.min(restCents, portion.leftCents);
+    portion.leftCents -= cents;
+    restCents -= cents;
+  }
+}
+
+function booked(related: Row[], kinds: readonly Row['kind'][], measure: Measure): Portion[] {
+  return oldestFirst(related)
+    .filter(({ kind, state }) => state === 'booked' && kinds.includes(kind))
+    .map((row) => portionOf(row, measure));
+}
+
+function portionOf(row: Row, measure: Measure): Portion {
+  return { id: row.id, priceCents: withDebt(row), leftCents: measure(row) };
+}
+
+function leftOf({ id }: Row, portions: Portion[]): number | undefined {
+  return portions.find((portion) => portion.id === id)?.leftCents;
+}
+
+function leftIn(portions: Portion[]): number {
+  return portions.reduce((total, { leftCents }) => total + leftCents, 0);
+}
+
+function oldestFirst(rows: Row[]): Row[] {
+  return rows.toSorted((a, b) => a.id.localeCompare(b.id));
 }

@@ -10,7 +10,7 @@ import type { RequestExpired } from './operations/controls.ts';
 import type { RequestPaid } from './operations/credit-request.ts';
 import { isPaidBack, payBackOf } from './paying-back.ts';
 
-interface Paid extends PaymentNews, Pick<RequestPaid, 'isSurplus' | 'missingCents'> {
+interface Paid extends PaymentNews, Pick<RequestPaid, 'isSurplus' | 'isUndone' | 'missingCents'> {
   /** Null where a restore has lost the request. */
   requestId: string | null;
   description: string;
@@ -59,12 +59,19 @@ const requestPaid: MessageType<Paid> = {
         iban: payment.counterpartyIban,
         requestId: paid?.requestId ?? null,
         isSurplus: paid?.isSurplus ?? false,
+        isUndone: paid?.isUndone ?? false,
         missingCents: paid?.missingCents ?? null,
       };
     }),
 };
 
-function outlookOf({ isSurplus, missingCents }: Paid, say: Phrases): Localised {
+function outlookOf({ isSurplus, isUndone, missingCents }: Paid, say: Phrases): Localised {
+  if (isUndone) {
+    return {
+      en: ' The payment that you split has come back, so you may want to pay this back.',
+      nl: ' De betaling die je splitste is teruggekomen, dus je kunt dit terugbetalen.',
+    };
+  }
   if (isSurplus) {
     return {
       en: ' That had been paid already, so you may want to pay it back.',

@@ -22,20 +22,29 @@ export function payBackOf(surplus: Surplus): Destination {
 
 /**
  * For a query on `request_payments` joined to its `payments`. Paying back is an ordinary transfer,
- * so it is known by its amount and payee. Someone's second surplus takes a second transfer.
+ * so it is known by its amount and payee. Each pays back the oldest such surplus before it, of any
+ * request: from each earlier one on, there must be as many transfers as surpluses up to this one.
  */
 export const isPaidBack = sql<boolean>`(request_payments.is_surplus and (
-  with alike as (
-    select created_at, position from request_payments as other join payments as paid using (id)
-    where other.request_id = request_payments.request_id and other.is_surplus
-      and paid.position <= payments.position and paid.amount_cents = payments.amount_cents
-      and paid.counterparty_iban is not distinct from payments.counterparty_iban)
-  select count(*) >= (select count(*) from alike) and max(sent.position) > payments.position
-  from payments as sent
-  where sent.account_id = payments.account_id and sent.kind = 'transfer_out'
-    and sent.created_at >= (select min(created_at) from alike)
-    and sent.position > (select min(position) from alike)
-    and sent.amount_cents = -payments.amount_cents
-    and sent.state in ('pending', 'booked') and sent.schedule_id is null
-    and coalesce(
-      sent.counterparty_iban = payments.counterparty_iban, sent.description = ${DESCRIPTION})))`;
+  with surpluses as materialized (
+    select created_at, position, counterparty_iban from payments as paid
+    where paid.account_id = payments.account_id and paid.kind = 'request_payment'
+      and paid.amount_cents = payments.amount_cents and paid.category is null
+      and (select is_surplus from request_payments as other where other.id = paid.id)
+  ), alike as materialized (
+    select created_at, position, row_number() over (order by position desc) as needed from surpluses
+    where position <= payments.position
+      and counterparty_iban is not distinct from payments.counterparty_iban
+  ), transfers as materialized (
+    select position from payments as sent
+    where sent.account_id = payments.account_id and sent.kind = 'transfer_out'
+      and sent.created_at >= (select min(created_at) from alike)
+      and sent.amount_cents = -payments.amount_cents
+      and sent.state in ('pending', 'booked') and sent.schedule_id is null
+      and coalesce(
+        sent.counterparty_iban = payments.counterparty_iban,
+        sent.description = ${DESCRIPTION} and not exists (
+          select from surpluses where counterparty_iban = sent.counterparty_iban))
+  )
+  select bool_and(needed <= (select count(*) from transfers where position > alike.position))
+  from alike))`;

@@ -76,9 +76,9 @@ test('a reserved dinner is split, and each share goes to the pot that has paid b
   expect(await reread(anna, request)).toMatchObject({ potId: pots.Spare });
   await payInApp(bram, request, { amountCents: 42_00 });
   await bank.finishDueWork();
-  expect(await anna.balances()).toEqual({ Main: 0, Fun: 242_00, Spare: 74_00 });
+  expect(await anna.balances()).toEqual({ Main: 0, Fun: 200_00, Spare: 116_00 });
 
-  await anna.move({ fromPotId: pots.Spare, toPotId: pots.Fun, amountCents: 74_00 });
+  await anna.move({ fromPotId: pots.Spare, toPotId: pots.Fun, amountCents: 116_00 });
   await anna.api.deletePot({ potId: pots.Spare });
   await bank.payRequest(request.url, { payerName: null });
   expect(await anna.balances()).toEqual({ Main: 42_00, Fun: 316_00 });

@@ -1,6 +1,7 @@
 import { Refusal, type PaymentRequest } from '@pots/contract';
 import { sql, type Expression, type SqlBool } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
+import { payingPartId } from '../../payments/related.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { linkOf } from './link.ts';
 import { stateOf } from './operations/request.ts';
@@ -12,7 +13,8 @@ type Repayment = PaymentRequest['payments'][number];
 /** For a query on `payment_requests`: the pot that a payment would go to now. */
 const receivingPotId = sql<string>`coalesce(
   (select id from pots where archived_at is null and id = coalesce(
-    (select coalesce(paying_pot_id, pot_id) from payments where id = payment_requests.payment_id),
+    (select coalesce(paying_pot_id, pot_id) from payments
+     where id = ${sql.raw(payingPartId('payment_requests.payment_id'))}),
     payment_requests.pot_id)),
   (select id from pots
    where account_id = payment_requests.account_id and is_main and archived_at is null))`;
@@ -67,6 +69,20 @@ export function readRequests(
       expiresAt: request.expiresAt,
     }));
   });
+}
+
+export async function readOpenIds({ db, clock }: Bank, accountId: string): Promise<string[]> {
+  const now = clock.now();
+  const running = await db
+    .selectFrom('paymentRequests')
+    .select(requestJson.as('request'))
+    .where('accountId', '=', accountId)
+    .where(sql<boolean>`not is_paid and closed_at is null and expires_at > ${now}`)
+    .execute();
+
+  return running.flatMap(({ request }) =>
+    stateOf(request, now.toISOString()) === 'open' ? request.id : [],
+  );
 }
 
 async function readRepayments(

@@ -4,10 +4,11 @@ import { sql } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
 import type { Handler } from '../../bank/handler.ts';
 import { refuseUnderKey, submitOrRefuse } from '../../payments/booking.ts';
+import { splitsPayment } from '../../payments/related.ts';
 import { findTransaction } from '../../payments/transactions.ts';
 import { askForMoney, askForShares, type Asking, type AskOperation } from './operations/ask.ts';
 import { closeRequest, markShare } from './operations/controls.ts';
-import { findRequest, readRequests } from './read-requests.ts';
+import { findRequest, readOpenIds, readRequests } from './read-requests.ts';
 
 const TOKEN_LENGTH = 22;
 
@@ -40,9 +41,7 @@ export const listPaymentRequests: Handler<'listPaymentRequests'> = async (
   const conditions = [];
 
   if (state === 'open') {
-    conditions.push(
-      sql<boolean>`not is_paid and closed_at is null and expires_at > ${bank.clock.now()}`,
-    );
+    conditions.push(sql<boolean>`id = any(${await readOpenIds(bank, accountId)}::uuid[])`);
   }
   if (cursor) {
     await bank.db
@@ -54,8 +53,12 @@ export const listPaymentRequests: Handler<'listPaymentRequests'> = async (
   }
   if (transactionId) {
     await findTransaction(bank.db, accountId, transactionId);
-    conditions.push(sql<boolean>`(payment_id = ${transactionId}
-      or id = (select request_id from request_payments where id = ${transactionId}))`);
+    conditions.push(sql<boolean>`id = any(array(
+      select splits.id from (select ${transactionId}::uuid as id) as asked, lateral (
+        select id from payment_requests where ${sql.raw(splitsPayment('asked.id'))} offset 0
+      ) as splits
+      union all
+      select request_id from request_payments where id = ${transactionId}))`);
   }
 
   const found = await readRequests(bank, accountId, conditions, limit + 1);

@@ -48,11 +48,15 @@ async function readYear(
 
   // Debts are asked for apart, so that the rest comes from the account's index alone.
   const debts = sql`select coalesce(sum(owed_cents), 0) from payments where owed_cents > 0 and ${isOfYear}`;
+  const friendsShares = sql`
+    select coalesce(sum(amount_cents), 0) from payments as share
+    where account_id = ${accountId} and kind = 'request_payment' and category is not null
+      and ${isIn(span)} and (select party_key from payments where id = share.parent_id) = ${partyKey}`;
   const netCents = sql`coalesce(sum(amount_cents), 0)`;
 
   const totals = sql<{ count: number; cents: number }>`(
     select count(*) filter (where ${isReceived ? RECEIVED : PAID}) as count,
-      (${isReceived ? netCents : sql`(${debts}) - ${netCents}`})::bigint as cents
+      (${isReceived ? netCents : sql`(${debts}) - (${friendsShares}) - ${netCents}`})::bigint as cents
     from payments
     where ${isOfYear} and ${isReceived ? RECEIVED : PAID_OR_REFUNDED} and returned_to_pot_id is null)`;
   const found = await db.selectFrom(totals.as('totals')).selectAll().executeTakeFirstOrThrow();

@@ -1,6 +1,9 @@
-import type { Output, Transaction } from '@pots/contract';
+import { refundKinds, spendingKinds, type Transaction } from '@pots/contract';
+import { sql } from 'kysely';
 import type { Handler } from '../../bank/handler.ts';
-import { unrefundedCents } from '../../payments/refunds.ts';
+import type { Payment } from '../../payments/payment.ts';
+import { costCents, whoBears } from '../../payments/refunds.ts';
+import { isRelatedOrShare } from '../../payments/related.ts';
 import {
   findTransaction,
   paymentJson,
@@ -15,33 +18,36 @@ export const getTransaction: Handler<'getTransaction'> = (
   { accountId },
 ) => findTransaction(db, accountId, transactionId);
 
-export const listRefunds: Handler<'listRefunds'> = async (
-  { db },
-  { transactionId },
-  { accountId },
-) => readRefunds(db, accountId, await findTransaction(db, accountId, transactionId));
-
-export async function readRefunds(
-  db: Database,
-  accountId: string,
-  payment: Transaction,
-): Promise<Output<'listRefunds'>> {
-  const { kind, cardPaymentId, amountCents } = payment;
-  if (!cardPaymentId || kind !== 'card_payment') return { refunds: [], refundedCents: 0 };
-
-  const rows = await db
-    .selectFrom('payments')
-    .select(paymentJson.as('related'))
-    .where((where) => where.and({ accountId, cardPaymentId }))
-    .orderBy('position')
-    .execute();
-  const pots = await potsEverOf(db, accountId);
-  const transactions = rows.flatMap(({ related }) => transactionsOf(related, pots));
+export const listRefunds: Handler<'listRefunds'> = async ({ db }, input, { accountId }) => {
+  const payment = await findTransaction(db, accountId, input.transactionId);
+  const related = await readRelatedTo(db, accountId, payment);
+  const { refundedCents, paidBackCents } = whoBears(payment, related);
 
   return {
-    refunds: transactions.filter((transaction) => transaction.kind !== 'card_payment'),
-    refundedCents: -amountCents - unrefundedCents(payment, transactions),
+    refunds: related.filter(({ kind }) => refundKinds.includes(kind)),
+    refundedCents,
+    paidBackCents,
+    costCents: costCents(related),
   };
+};
+
+/** Of spending: its parts, its refunds and its friends' shares, oldest first. */
+export async function readRelatedTo(
+  db: Database,
+  accountId: string,
+  { id, kind }: Transaction,
+): Promise<Transaction[]> {
+  if (!spendingKinds.includes(kind)) return [];
+
+  const { rows } = await sql<{ related: Payment }>`
+    select related from (select ${id}::uuid as id) as asked, lateral (
+      select ${paymentJson} as related, position from payments
+      where ${sql.raw(isRelatedOrShare('asked.id'))} offset 0
+    ) as found
+    order by position`.execute(db);
+  const pots = await potsEverOf(db, accountId);
+
+  return rows.flatMap(({ related }) => transactionsOf(related, pots));
 }
 
 /** When it failed, came back or was released. */

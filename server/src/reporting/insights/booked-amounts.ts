@@ -1,5 +1,6 @@
 import type { TransactionKind } from '@pots/contract';
 import { sql, type RawBuilder } from 'kysely';
+import { payingPartId, relatedIds } from '../../payments/related.ts';
 import { dayOfColumn, isOnDays, type Days } from '../../platform/database/bank-days.ts';
 import { potPostings } from '../statements/content/pot-postings.ts';
 
@@ -73,7 +74,7 @@ function settledParts(accountId: string, days: Days): Query {
   return sql`
     select side.payment_id, ${dayOfColumn('created_at')}, side.cents
     from (
-      select id, card_payment_id, created_at, position, amount_cents - coalesce(cents, 0) as taken_cents
+      select id, created_at, position, amount_cents - coalesce(cents, 0) as taken_cents
       from payments left join posted on payment_id = id
       where account_id = ${accountId} and kind = 'card_payment' and ${isOnDays('created_at', days)}
         and state = 'booked' and was_reserved is not true
@@ -81,7 +82,7 @@ function settledParts(accountId: string, days: Days): Query {
     ) as part,
       lateral (
         select id from payments
-        where taken_cents <> 0 and card_payment_id = part.card_payment_id
+        where taken_cents <> 0 and id = any(${sql.raw(relatedIds('part.id'))})
           and position < part.position and kind = 'card_payment'
         order by position limit 1
       ) as reservation,
@@ -90,12 +91,8 @@ function settledParts(accountId: string, days: Days): Query {
 
 /** For money back, the payment that it belongs to. Of several parts, the last to change its pot. */
 const originId = sql`
-  case
-    when kind = 'request_payment' then parent_id
-    when kind in ('card_refund', 'card_refund_reversal') then (
-      select id from payments as part
-      where part.card_payment_id = payments.card_payment_id and part.kind = 'card_payment'
-      order by pot_change_id desc nulls last, position limit 1)
+  case when kind in ('request_payment', 'card_refund', 'card_refund_reversal')
+    then ${sql.raw(payingPartId('coalesce(payments.parent_id, payments.id)'))}
   end`;
 
 /**

@@ -2,6 +2,7 @@ import { limits, type Category, type CheckedInput } from '@pots/contract';
 import { asEffect, defineRead, type Effect, type Operation } from '../../../ledger/operation.ts';
 import { BILLS_CHANGED } from '../../../payments/bills.ts';
 import type { Payment } from '../../../payments/payment.ts';
+import { isRelatedOrShare } from '../../../payments/related.ts';
 import { allRows } from '../../../platform/database/bulk-read.ts';
 import { defineInsert, defineUpdate } from '../../../platform/database/bulk-write.ts';
 import { readAnnotated, type Annotated } from './annotated.ts';
@@ -18,20 +19,8 @@ interface Found {
 const readRelatives = defineRead<{ id: string }, Relative[]>(
   { id: 'uuid' },
   allRows(`
-    with origin as (
-      select id, card_payment_id from payments
-      where id = (select coalesce(parent_id, id) from payments where id = wanted.id)
-    ), spent as (
-      select id, party_key, category, position from payments
-      where id = (select id from origin) or card_payment_id = (select card_payment_id from origin)
-    )
-    select id, party_key as "partyKey", category from (
-      select * from spent
-      union all
-      select id, party_key, category, position from payments
-      where account_id = wanted."accountId" and kind = 'request_payment'
-        and parent_id = any(array(select id from spent))
-    ) as relatives
+    select id, party_key as "partyKey", category from payments
+    where ${isRelatedOrShare('(select coalesce(parent_id, id) from payments where id = wanted.id)')}
     order by position`),
 );
 

@@ -1,4 +1,4 @@
-import { limits, spendingKinds, type CheckedInput } from '@pots/contract';
+import { limits, type CheckedInput } from '@pots/contract';
 import { potOf, potOrMain, type Account } from '../../../ledger/account.ts';
 import { keyOfRequest, type IdempotencyKey } from '../../../ledger/idempotency.ts';
 import {
@@ -8,15 +8,18 @@ import {
   type Operation,
 } from '../../../ledger/operation.ts';
 import type { Payment } from '../../../payments/payment.ts';
-import { unrefundedCents } from '../../../payments/refunds.ts';
+import { costCents, isStanding } from '../../../payments/refunds.ts';
+import { readRelated } from '../../../payments/related.ts';
 import { allRows } from '../../../platform/database/bulk-read.ts';
-import { readByTransaction, readPartsAndRefunds } from '../../saving/operations/paying-pot.ts';
+import { readByTransaction } from '../../saving/operations/paying-pot.ts';
 import {
   centsIn,
   coveredShares,
+  readSplits,
   requestsWhere,
   saveNewRequest,
   stateOf,
+  type RequestRow,
   type StoredRequest,
 } from './request.ts';
 
@@ -38,32 +41,29 @@ interface Wish extends Pick<
   sharesCents: number[];
 }
 
-const countOpenRequests = defineRead<{ now: string }, number>(
+/** The open ones are among these. */
+const readRunning = defineRead<{ now: string }, StoredRequest[]>(
   { now: 'timestamptz' },
-  `select to_json(count(*)) from payment_requests
-   where account_id = wanted."accountId" and expires_at > wanted.now
-     and not is_paid and closed_at is null`,
-);
-
-const readSplits = defineRead<{ id: string }, StoredRequest[]>(
-  { id: 'uuid' },
-  allRows(requestsWhere('payment_id = wanted.id')),
+  allRows(
+    requestsWhere(`account_id = wanted."accountId" and expires_at > wanted.now
+      and not is_paid and closed_at is null`),
+  ),
 );
 
 export function askForMoney(
   input: CheckedInput<'requestMoney'>,
   { token, now }: Asking,
-): AskOperation<{ openCount: number }> {
+): AskOperation<{ running: StoredRequest[] }> {
   const { potId, amountCents, description, idempotencyKey } = input;
   const sharesCents = amountCents ? [amountCents] : [];
   const wish = { idempotencyKey, token, potId, paymentId: null, description, sharesCents };
 
   return {
     key: keyOfRequest('requestMoney', input),
-    reads: { openCount: countOpenRequests({ now }) },
+    reads: { running: readRunning({ now }) },
 
-    decide: (account, { openCount }, context) =>
-      potOf(account, potId) ? ask(account, wish, openCount, context) : { refusal: 'not_found' },
+    decide: (account, { running }, context) =>
+      potOf(account, potId) ? ask(account, wish, running, context) : { refusal: 'not_found' },
   };
 }
 
@@ -71,7 +71,7 @@ interface SplitReads {
   payment: Payment | null;
   related: Payment[];
   earlier: StoredRequest[];
-  openCount: number;
+  running: StoredRequest[];
 }
 
 /** After a split that was closed or has expired, what did not come back can be split again. */
@@ -85,16 +85,16 @@ export function askForShares(
     key: keyOfRequest('splitPayment', input),
     reads: {
       payment: readByTransaction({ id }),
-      related: readPartsAndRefunds({ id }),
+      related: readRelated({ id }),
       earlier: readSplits({ id }),
-      openCount: countOpenRequests({ now }),
+      running: readRunning({ now }),
     },
 
-    decide(account, { payment, related, earlier, openCount }, context) {
+    decide(account, { payment, related, earlier, running }, context) {
       if (!payment) return { refusal: 'not_found' };
 
-      const spentCents = spentOn(payment, related);
-      if (spentCents <= 0) return { refusal: 'not_spending' };
+      const spentCents = isStanding(payment) ? costCents(related) : 0;
+      if (spentCents === 0) return { refusal: 'not_spending' };
 
       const states = earlier.map((split) => stateOf(split, context.now));
       if (states.includes('open') || states.includes('paid')) return { refusal: 'already_split' };
@@ -105,28 +105,15 @@ export function askForShares(
 
       const potId = potOrMain(account, payment.payingPotId ?? payment.potId).id;
       const wish = { idempotencyKey, token, potId, paymentId: id, description, sharesCents };
-      return ask(account, wish, openCount, context);
+      return ask(account, wish, running, context);
     },
   };
-}
-
-/** What it cost, less its refunds. */
-function spentOn(payment: Payment, related: Payment[]): number {
-  const { kind, state } = payment;
-  const isSpent = spendingKinds.includes(kind) && (state === 'pending' || state === 'booked');
-
-  return isSpent ? unrefundedCents(atFullPrice(payment), related.map(atFullPrice)) : 0;
-}
-
-/** As if its pot had covered all of it. */
-function atFullPrice(payment: Payment): Payment {
-  return { ...payment, amountCents: payment.amountCents - payment.owedCents, owedCents: 0 };
 }
 
 function ask(
   account: Account,
   { sharesCents, ...wish }: Wish,
-  openCount: number,
+  running: StoredRequest[],
   { now, newId }: DecisionContext,
 ): Decision<never> {
   if (account.state === 'blocked') return { refusal: 'account_blocked' };
@@ -134,10 +121,12 @@ function ask(
   if (sharesCents.some((cents) => cents > limits.requestShareCents)) {
     return { refusal: 'request_too_high' };
   }
-  if (openCount >= limits.openRequests) return { refusal: 'too_many_requests' };
+
+  const open = running.filter((request) => stateOf(request, now) === 'open');
+  if (open.length >= limits.openRequests) return { refusal: 'too_many_requests' };
 
   const expiresAt = new Date(Date.parse(now) + LIFETIME_MS).toISOString();
-  const request: StoredRequest = {
+  const request: RequestRow = {
     ...wish,
     id: newId(),
     accountId: account.id,

@@ -3,6 +3,8 @@ import { asEffect, defineRead, type LedgerEvent } from '../../../ledger/operatio
 import type { Book } from '../../../payments/books.ts';
 import { creditAccount } from '../../../payments/credit.ts';
 import type { Payment, PaymentFacts, PaymentOperation } from '../../../payments/payment.ts';
+import { hasComeBack } from '../../../payments/refunds.ts';
+import { payingPartId, splitsPayment } from '../../../payments/related.ts';
 import { paymentsWhere } from '../../../payments/store.ts';
 import { oneRow } from '../../../platform/database/bulk-read.ts';
 import { defineInsert } from '../../../platform/database/bulk-write.ts';
@@ -10,8 +12,9 @@ import {
   centsIn,
   changed,
   openShares,
-  readRequest,
+  requestsWhere,
   saveRequest,
+  stateOf,
   withShare,
   type StoredRequest,
 } from './request.ts';
@@ -20,7 +23,9 @@ export interface RequestPaid extends LedgerEvent {
   type: 'request_paid';
   requestId: string;
   isSurplus: boolean;
-  /** What the open shares still come to. Null where there is no other share to speak of. */
+  /** The payment that was split has come back. */
+  isUndone: boolean;
+  /** What the open shares still come to. Null where there is no other, or its link has ended. */
   missingCents: number | null;
 }
 
@@ -33,11 +38,21 @@ export interface RequestMoney {
   potId?: string;
 }
 
-const readSplitPayment = defineRead<{ id: string }, Payment | null>(
+const SPLIT_PAYMENT_ID = '(select payment_id from payment_requests where id = wanted.id)';
+
+/** A newer split asks again for what an older one did not get, so it takes that one's late money. */
+const readCollecting = defineRead<{ id: string }, StoredRequest | null>(
   { id: 'uuid' },
   oneRow(
-    paymentsWhere('payments.id = (select payment_id from payment_requests where id = wanted.id)'),
+    requestsWhere(`payment_requests.id = coalesce((
+      select id from (select id from payment_requests where ${splitsPayment(SPLIT_PAYMENT_ID)} offset 0) as splits
+      order by id desc limit 1), wanted.id)`),
   ),
+);
+
+const readPayingPart = defineRead<{ id: string }, Payment | null>(
+  { id: 'uuid' },
+  oneRow(paymentsWhere(`payments.id = ${payingPartId(SPLIT_PAYMENT_ID)}`)),
 );
 
 const saveRequestPayment = asEffect(
@@ -53,12 +68,12 @@ const saveRequestPayment = asEffect(
  * account refuses only another customer's transfer, which can still go back.
  */
 export function creditRequest(
-  { requestId, amountCents, payerName, payerIban, ...money }: RequestMoney,
+  { requestId: id, amountCents, payerName, payerIban, ...money }: RequestMoney,
   { key, from }: { key: IdempotencyKey; from: Book },
 ): PaymentOperation<{ request: StoredRequest | null; split: Payment | null }> {
   return {
     key,
-    reads: { request: readRequest({ id: requestId }), split: readSplitPayment({ id: requestId }) },
+    reads: { request: readCollecting({ id }), split: readPayingPart({ id }) },
 
     decide(account, { request, split }, context) {
       if (account.state === 'closed' && from === 'between_customers') {
@@ -74,15 +89,21 @@ export function creditRequest(
         counterpartyIban: payerIban,
         description: request?.description ?? '',
         // A surplus pays for nothing, so it must not make the split payment look cheaper.
-        ...(split && paid && { parentId: split.id, category: split.category }),
+        ...(split && paid && { parentId: paid.paymentId, category: split.category }),
       };
 
       const booking = creditAccount(account, { from, amountCents, potId }, facts, context);
       if (!request) return booking;
 
+      const { id: requestId } = request;
       const isSurplus = !paid;
-      const missingCents = paid && paid.shares.length > 1 ? centsIn(openShares(paid)) : null;
-      const event: RequestPaid = { type: 'request_paid', requestId, isSurplus, missingCents };
+      const event: RequestPaid = {
+        type: 'request_paid',
+        requestId,
+        isSurplus,
+        isUndone: hasComeBack(request.related),
+        missingCents: paid ? stillToCome(paid, context.now) : null,
+      };
 
       booking.effects.push(
         saveRequestPayment({ id: booking.payment.id, requestId, isSurplus }),
@@ -96,9 +117,18 @@ export function creditRequest(
 
 /** Undefined where the request has no room for it: that payment is a surplus. */
 function withPayment(request: StoredRequest, amountCents: number): StoredRequest | undefined {
+  if (hasComeBack(request.related)) return undefined;
+
   const totals = { paidCents: request.paidCents + amountCents, paidCount: request.paidCount + 1 };
   if (request.shares.length === 0) return request.isPaid ? undefined : changed(request, totals);
 
   const share = openShares(request).find((open) => open.amountCents === amountCents);
   return share && changed(request, { ...totals, shares: withShare(request, share.id, 'paid') });
+}
+
+function stillToCome(request: StoredRequest, now: string): number | null {
+  const state = stateOf(request, now);
+  const hasEnded = state === 'closed' || state === 'expired';
+
+  return request.shares.length > 1 && !hasEnded ? centsIn(openShares(request)) : null;
 }

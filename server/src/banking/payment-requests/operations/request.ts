@@ -1,13 +1,14 @@
 import { limits, type PaymentRequest } from '@pots/contract';
 import { asEffect, defineRead, type Effect } from '../../../ledger/operation.ts';
-import { oneRow } from '../../../platform/database/bulk-read.ts';
+import { hasComeBack, type Row } from '../../../payments/refunds.ts';
+import { relatedIds, splitsPayment } from '../../../payments/related.ts';
+import { allRows, oneRow } from '../../../platform/database/bulk-read.ts';
 import { defineInsert, defineUpdate } from '../../../platform/database/bulk-write.ts';
 import { selectList, type Columns } from '../../../platform/database/columns.ts';
 
 export type Share = PaymentRequest['shares'][number];
 
-/** A row of `payment_requests`, as operations read and write it. */
-export interface StoredRequest {
+export interface RequestRow {
   id: string;
   accountId: string;
   idempotencyKey: string;
@@ -25,6 +26,12 @@ export interface StoredRequest {
   dueAt: string | null;
 }
 
+/** A row of `payment_requests`, as operations read and write it. */
+export interface StoredRequest extends RequestRow {
+  /** The parts and refunds of the payment that it splits, if any. They are only read. */
+  related: Row[];
+}
+
 const CHANGING_COLUMNS = {
   shares: 'jsonb',
   paidCents: 'bigint',
@@ -35,7 +42,7 @@ const CHANGING_COLUMNS = {
 };
 type Changes = Pick<StoredRequest, keyof typeof CHANGING_COLUMNS>;
 
-const COLUMNS: Columns<StoredRequest> = {
+const COLUMNS: Columns<RequestRow> = {
   id: 'uuid',
   accountId: 'uuid',
   idempotencyKey: 'uuid',
@@ -48,8 +55,21 @@ const COLUMNS: Columns<StoredRequest> = {
   ...CHANGING_COLUMNS,
 };
 
+const RELATED_COLUMNS: Columns<Row> = {
+  id: 'uuid',
+  kind: 'payment_kind',
+  state: 'transaction_state',
+  amountCents: 'bigint',
+  owedCents: 'bigint',
+  failureReason: 'text',
+};
+
+const RELATED = allRows(`
+  select ${selectList(RELATED_COLUMNS, 'payments')} from payments
+  where id = any(${relatedIds('payment_requests.payment_id')})`);
+
 /** The select list of a `StoredRequest`. */
-export const REQUEST_FIELDS = selectList(COLUMNS, 'payment_requests');
+export const REQUEST_FIELDS = `${selectList(COLUMNS, 'payment_requests')}, (${RELATED}) as related`;
 
 /** For a read: the account's requests that meet a condition, which must have an index. */
 export function requestsWhere(condition: string): string {
@@ -63,13 +83,18 @@ export const readRequest = defineRead<{ id: string }, StoredRequest | null>(
   oneRow(requestsWhere('payment_requests.id = wanted.id')),
 );
 
+export const readSplits = defineRead<{ id: string }, StoredRequest[]>(
+  { id: 'uuid' },
+  allRows(requestsWhere(splitsPayment('wanted.id'))),
+);
+
 // pg would take a list of shares for another dimension of its array, so they go as text.
 type AsWritten<Row> = Omit<Row, 'shares'> & { shares: string };
 
-const insert = asEffect(defineInsert<AsWritten<StoredRequest>>('payment_requests', COLUMNS));
+const insert = asEffect(defineInsert<AsWritten<RequestRow>>('payment_requests', COLUMNS));
 const update = asEffect(defineUpdate<AsWritten<Changes>>('payment_requests', CHANGING_COLUMNS));
 
-export function saveNewRequest(request: StoredRequest): Effect {
+export function saveNewRequest(request: RequestRow): Effect {
   return insert({ ...request, shares: JSON.stringify(request.shares) });
 }
 
@@ -97,10 +122,10 @@ export function withShare(request: StoredRequest, id: string, state: Share['stat
   return request.shares.map((share) => (share.id === id ? { ...share, state } : share));
 }
 
-/** It follows from the clock, so a request expires on time also while no job runs. */
+/** It follows from the clock and the split payment, so neither a job nor that payment has to end it. */
 export function stateOf(request: StoredRequest, now: string): PaymentRequest['state'] {
   if (request.isPaid) return 'paid';
-  if (request.closedAt) return 'closed';
+  if (request.closedAt || hasComeBack(request.related)) return 'closed';
 
   return now < request.expiresAt ? 'open' : 'expired';
 }

@@ -4,9 +4,10 @@ import { keyOfRequest } from '../../../ledger/idempotency.ts';
 import { defineRead } from '../../../ledger/operation.ts';
 import { belongingTo, moveBetweenPots } from '../../../payments/moves.ts';
 import type { Payment, PaymentOperation } from '../../../payments/payment.ts';
-import { unrefundedCents } from '../../../payments/refunds.ts';
+import { whoBears } from '../../../payments/refunds.ts';
+import { readRelated } from '../../../payments/related.ts';
 import { saveChangedPayment, paymentsWhere } from '../../../payments/store.ts';
-import { allRows, oneRow } from '../../../platform/database/bulk-read.ts';
+import { oneRow } from '../../../platform/database/bulk-read.ts';
 
 export const readByTransaction = defineRead<{ id: string }, Payment | null>(
   { id: 'uuid' },
@@ -17,14 +18,7 @@ export const readByTransaction = defineRead<{ id: string }, Payment | null>(
   ),
 );
 
-export const readPartsAndRefunds = defineRead<{ id: string }, Payment[]>(
-  { id: 'uuid' },
-  allRows(
-    paymentsWhere('card_payment_id = (select card_payment_id from payments where id = wanted.id)'),
-  ),
-);
-
-/** The new pot pays back the one that has paid so far, less what the shop has refunded. */
+/** The new pot pays back the one that has paid so far, less what came back from the shop or friends. */
 export function changePayingPot(
   input: CheckedInput<'changePayingPot'>,
 ): PaymentOperation<{ payment: Payment | null; related: Payment[] }> {
@@ -32,12 +26,12 @@ export function changePayingPot(
 
   return {
     key: keyOfRequest('changePayingPot', input),
-    reads: { payment: readByTransaction({ id }), related: readPartsAndRefunds({ id }) },
+    reads: { payment: readByTransaction({ id }), related: readRelated({ id }) },
 
     decide(account, { payment, related }, context) {
       if (!payment || !potOf(account, potId)) return { refusal: 'not_found' };
 
-      const amountCents = unrefundedCents(payment, related);
+      const amountCents = whoBears(payment, related).ownCents;
       if (!canChangePot(payment) || amountCents === 0) return { refusal: 'not_a_booked_payment' };
 
       const paidSoFar = potOrMain(account, payment.payingPotId ?? payment.potId);

@@ -3,13 +3,12 @@ import {
   formatIban,
   formatPaymentReference,
   type Day,
-  type ForeignAmount,
   type Language,
-  type Output,
   type Transaction,
   type TransactionKind,
 } from '@pots/contract';
 import { toBankTime } from '../../../platform/calendar.ts';
+import { foreignMoney } from '../../../platform/foreign-money.ts';
 import { hasIbanShape, type LineKind } from '../../statements/content/line.ts';
 import type { Wording } from '../../statements/content/wording.ts';
 import { receiptTexts } from './texts.ts';
@@ -17,7 +16,7 @@ import { receiptTexts } from './texts.ts';
 interface Facts {
   payment: Transaction;
   undoneAt: string | null;
-  refunded: Output<'listRefunds'>;
+  refundedCents: number;
   cardLast4: string | null;
   today: Day;
 }
@@ -61,12 +60,11 @@ export function wordReceipt(facts: Facts, wording: Wording): WordedReceipt {
 }
 
 function statusOf(
-  { payment, undoneAt, refunded }: Facts,
+  { payment, undoneAt, refundedCents }: Facts,
   { language, date, money }: Wording,
 ): WordedReceipt['status'] {
   const texts = receiptTexts[language];
   const { type, kind, state, amountCents } = payment;
-  const refundedCents = refundedOf(payment, refunded);
   const warning = (text: string): WordedReceipt['status'] => ({ text, isWarning: true });
 
   if (undoneAt) {
@@ -78,19 +76,6 @@ function statusOf(
   if (kind === 'card_refund_reversal') return warning(texts.refundReversed);
 
   return { text: amountCents > 0 ? texts.received : texts.paid, isWarning: false };
-}
-
-/** `refundedCents` goes no further than what left the pot, and a shop can refund a debt as well. */
-function refundedOf(
-  { amountCents, owedCents }: Transaction,
-  { refunds, refundedCents }: Facts['refunded'],
-): number {
-  const allCents = refunds.reduce((sum, one) => sum + one.amountCents - one.owedCents, 0);
-
-  return Math.min(
-    allCents,
-    refundedCents < -amountCents ? refundedCents : refundedCents + owedCents,
-  );
 }
 
 function detailsOf({ payment, cardLast4 }: Facts, wording: Wording): WordedReceipt['details'] {
@@ -125,13 +110,4 @@ function kindOf({ kind }: Transaction, { texts }: Wording): string {
   };
 
   return names[kind] ?? '';
-}
-
-function foreignMoney(
-  { currency, minorUnits, decimals }: ForeignAmount,
-  language: Language,
-): string {
-  const digits = { minimumFractionDigits: decimals, maximumFractionDigits: decimals };
-
-  return `${currency} ${(Math.abs(minorUnits) / 10 ** decimals).toLocaleString(language, digits)}`;
 }

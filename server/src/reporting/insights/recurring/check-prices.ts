@@ -10,7 +10,7 @@ import { startOfDay } from '../../../platform/database/bank-days.ts';
 import type { Database } from '../../../platform/database/database.ts';
 import { forEachDueRow } from '../../../platform/jobs/due-work.ts';
 import { noteFailures } from '../../../platform/jobs/failures.ts';
-import { nameOf, readHistory, regularsAmong } from './history.ts';
+import { IS_NOT_IN_SHOP, nameOf, readHistory, regularsAmong } from './history.ts';
 import { priceRiseMessage, type PriceRise } from './price-rise-message.ts';
 import { riseOf } from './prices.ts';
 
@@ -84,6 +84,7 @@ async function findSuspects(db: Database, accountIds: string[], since: Day): Pro
       where account_id = id_of_account and kind in ('card_payment', 'ideal_payment', 'direct_debit')
         and created_at >= ${startOfDay(addDays(since, -SETTLING_DAYS))}
         and coalesce(booked_at, created_at) >= ${startOfDay(since)} and returned_to_pot_id is null
+        and ${IS_NOT_IN_SHOP}
       order by position desc limit ${PAYMENTS_PER_ACCOUNT}
     ) as new
     where exists (

@@ -16,6 +16,9 @@ const OCCURRENCE_KINDS = {
   direct_debit: 'direct_debit',
 } as const satisfies Partial<Record<TransactionKind, Occurrence['kind']>>;
 
+/** Of a payment. What is bought at a till is no subscription, and more of it is no higher price. */
+export const IS_NOT_IN_SHOP = sql`purchase ->> 'channel' is distinct from 'shop'`;
+
 /** A payment that was made, or a collection that is announced. */
 export interface Charge extends Occurrence {
   /** Null until it is paid. */
@@ -74,7 +77,7 @@ export async function readHistory(
         = (${accountId}, picked.kind, picked.created_at, picked.position)
       limit 1
     ) as payment
-    where turn <= ${NEWEST_PER_PARTY} and (
+    where ${IS_NOT_IN_SHOP} and turn <= ${NEWEST_PER_PARTY} and (
       picked.kind in ('transfer_out', 'direct_debit') or turns between 2 and ${2 * NEWEST_PER_PARTY})
     order by position desc`.execute(db);
 
