@@ -14,7 +14,7 @@ async function dinerOf(bank: TestBank, customer: TestCustomer, paymentId = rando
 
   return {
     pots,
-    async tell(type, amountCents?: number, more = {}) {
+    tell: async (type, amountCents?: number, more = {}) => {
       const shop = { merchantName: 'Cafe Olivier', mcc: '5812' };
       const ids = { id: randomUUID(), accountId, cardId, paymentId };
       await bank.cardNetwork.tellPots({
@@ -33,7 +33,7 @@ async function dinerOf(bank: TestBank, customer: TestCustomer, paymentId = rando
     payFromSpare: (transactionId: string) =>
       api.changePayingPot({ transactionId, potId: pots.Spare, idempotencyKey: randomUUID() }),
     reread: ({ id }: PaymentRequest) => api.getPaymentRequest({ requestId: id }),
-    async month() {
+    month: async () => {
       const { pots: byPot, shops } = await customer.insights(today);
 
       return Object.fromEntries([

@@ -45,8 +45,8 @@ const readCollecting = defineRead<{ id: string }, StoredRequest | null>(
   { id: 'uuid' },
   oneRow(
     requestsWhere(`payment_requests.id = coalesce((
-      select id from (select id from payment_requests where ${splitsPayment(SPLIT_PAYMENT_ID)} offset 0) as splits
-      order by id desc limit 1), wanted.id)`),
+      select (array_agg(id order by id desc))[1] from payment_requests
+      where ${splitsPayment(SPLIT_PAYMENT_ID)}), wanted.id)`),
   ),
 );
 

@@ -14,9 +14,7 @@ export async function readRhythms(
   today: Day,
 ): Promise<Rhythms> {
   const rhythms = await readScheduled(db, transactions);
-  const partyKeys = transactions.flatMap(
-    ({ partyKey, amountCents, scheduleId }) => (amountCents <= 0 && !scheduleId && partyKey) || [],
-  );
+  const partyKeys = transactions.filter(mayRecur).flatMap(({ partyKey }) => partyKey ?? []);
   const history = await readHistory(db, accountId, today, [...new Set(partyKeys)]);
 
   for (const { every, payments } of regularsAmong(history)) {
@@ -26,6 +24,11 @@ export async function readRhythms(
   }
 
   return rhythms;
+}
+
+/** Most rows are purchases at a till, whose shops' histories need not be read. */
+function mayRecur({ amountCents, scheduleId, purchase }: Transaction): boolean {
+  return amountCents <= 0 && !scheduleId && purchase?.channel !== 'shop';
 }
 
 async function readScheduled(db: Database, transactions: Transaction[]): Promise<Rhythms> {
