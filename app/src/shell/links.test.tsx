@@ -5,7 +5,7 @@ import * as Linking from 'expo-linking';
 import { Platform, Text } from 'react-native';
 import { pass } from '../../test/on-phone.tsx';
 import { phone } from '../device/phone.ts';
-import { PaymentLinks, useOpenPaymentLinks } from '../features/ideal/payment-links.tsx';
+import { PaymentLinks, useOpenPaymentLinks } from '../features/payments/payment-links.tsx';
 import { Navigator } from './navigator.tsx';
 import { SessionProvider } from '../session/session-provider.tsx';
 import type { Session } from '../session/session.ts';

@@ -5,7 +5,7 @@ import { I18nextProvider, useTranslation } from 'react-i18next';
 import { useNamePotsInEveryQuery } from '../api/pot-names.ts';
 import type { Device } from '../device/device.ts';
 import { DeviceContext } from '../device/use-device.ts';
-import { PaymentLinks } from '../features/ideal/payment-links.tsx';
+import { PaymentLinks } from '../features/payments/payment-links.tsx';
 import { PushTaps } from '../features/notifications/push-taps.tsx';
 import { createI18n } from '../i18n/i18n.ts';
 import { SessionProvider } from '../session/session-provider.tsx';

@@ -3,7 +3,7 @@ import { type ReactNode, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { SafeAreaInsetsContext, useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useAccount } from '../api/account.ts';
-import { useOpenPaymentLinks } from '../features/ideal/payment-links.tsx';
+import { useOpenPaymentLinks } from '../features/payments/payment-links.tsx';
 import { useKeepRegistered } from '../features/notifications/api.ts';
 import { useOpenTappedPush } from '../features/notifications/push-taps.tsx';
 import { useOpenWaitingPurchases } from '../features/online-purchases/use-open-waiting-purchases.ts';

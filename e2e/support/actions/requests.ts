@@ -82,7 +82,7 @@ export const requests = {
     await app.row('Not paid').click();
 
     const withoutSheet = app.screen.locator('body').filter({ hasNot: app.sheet() });
-    return { trigger: app.button('Mark as paid'), outcome: withoutSheet.getByText('Tap to undo') };
+    return { trigger: app.button('Mark as paid'), outcome: withoutSheet.getByText('Undo') };
   },
 
   async payReceivedRequest({ page, app, bank, anna }) {

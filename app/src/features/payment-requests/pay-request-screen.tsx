@@ -12,7 +12,6 @@ import { Card, Fact } from '../../ui/card.tsx';
 import { NotLoaded } from '../../ui/loaded.tsx';
 import { Headline, type MessageProps } from '../../ui/message.tsx';
 import { faultOf } from '../../ui/notice.tsx';
-import { OptionList } from '../../ui/picker.tsx';
 import { Intro, Screen, TopBar } from '../../ui/screen.tsx';
 import { useOnChange } from '../../ui/use-on-change.ts';
 import {
@@ -28,6 +27,7 @@ import { sendOnce } from '../payments/send-once.ts';
 import { useSend } from '../payments/use-send.ts';
 import { PayingPot } from '../pots/paying-pot.tsx';
 import { PotChoice } from '../pots/pot-choice.tsx';
+import { ShareChoice } from './share-choice.tsx';
 import { SHARE_CEILING } from './shares.ts';
 
 type Props = ScreenProps<AccountRoutes, 'PayRequest'>;
@@ -112,9 +112,9 @@ function PayForm({
 
   // Not while this screen pays, since it may have caused the change itself.
   const isEnded = !isBusy && (request.state !== 'open' || faultOf(refusal) === 'request_ended');
-  if (!isBusy && paidTransactionId && paidTransactionId !== knownPaymentId) {
+  if (!isBusy && paidTransactionId && (isEnded || paidTransactionId !== knownPaymentId)) {
     return (
-      <NothingToPay icon="check" title={t('pay.paid')} text={t('pay.paidText', { name })}>
+      <NothingToPay icon="paidBack" title={t('pay.paid')} text={t('pay.paidText', { name })}>
         <Button
           label={t('pay.seePayment')}
           onPress={() => navigation.replace('Transaction', { transactionId: paidTransactionId })}
@@ -155,7 +155,7 @@ function PayForm({
                 : t(isAnyAmount ? 'pay.typeAmount' : 'pay.chooseShare')
             }
             obstacle={obstacle}
-            error={refusal}
+            error={faultOf(refusal) === 'no_such_share' && !isShareGone ? null : refusal}
             onAsk={recheck}
             onConfirmed={(key) => cents && send({ amountCents: cents, key })}
             isBusy={isBusy}
@@ -187,9 +187,9 @@ function PayForm({
         />
       )}
       {hasChoice && (
-        <OptionList
-          options={amountsCents.map((value) => ({ value, title: money(value) }))}
-          value={shareCents}
+        <ShareChoice
+          amountsCents={amountsCents}
+          chosenCents={shareCents}
           onChange={setShareCents}
         />
       )}

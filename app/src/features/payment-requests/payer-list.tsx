@@ -56,6 +56,7 @@ export function PayerList({ request }: { request: PaymentRequest }): ReactNode {
             leading={isOpen ? <Badge icon="waiting" hue="slate" /> : <Badge icon="check" />}
             title={t(isOpen ? 'open' : 'settled')}
             subtitle={t(isOpen ? 'markIt' : 'undoIt')}
+            subtitleColour="accent"
             figure={<Text variant="strong">{money(share.amountCents)}</Text>}
             trailing={false}
             onPress={() => setTapped(share)}
@@ -114,13 +115,13 @@ function ShareSheet({ request, share, onClose }: SheetProps): ReactNode {
   );
 
   return (
-    <Sheet title={t(`${wish}.title`, { amount: money(share.amountCents) })} onClose={onClose}>
+    <Sheet title={t(`${wish}.title`)} onClose={onClose}>
       {stateNow === 'paid' ? (
         <Notice tone="accent" icon="check" title={t('errors:share_paid')} />
       ) : (
         <>
           <Text colour="muted" isCentred>
-            {t(`${wish}.text`)}
+            {t(`${wish}.text`, { amount: money(share.amountCents) })}
           </Text>
           <ErrorNotice error={change.error} />
           <Button

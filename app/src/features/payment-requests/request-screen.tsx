@@ -13,7 +13,7 @@ import { Card } from '../../ui/card.tsx';
 import { NotLoaded } from '../../ui/loaded.tsx';
 import { ErrorNotice, Notice } from '../../ui/notice.tsx';
 import { Row } from '../../ui/row.tsx';
-import { Screen, TopBar } from '../../ui/screen.tsx';
+import { Intro, Screen, TopBar } from '../../ui/screen.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
 import { faceOf, titleOf } from '../payments/transaction-wording.ts';
 import { PotTile } from '../pots/pot-face.tsx';
@@ -42,8 +42,8 @@ export function RequestScreen({ route }: ScreenProps<AccountRoutes, 'PaymentRequ
 
 function Details({ request }: Props): ReactNode {
   const { t } = useTranslation('paymentRequests');
-  const { icon, kind, title, cents, standing } = useWording(request);
-  const { state, shares, payments, transactionId } = request;
+  const { kind } = useWording(request);
+  const { state, payments, transactionId } = request;
   const accountState = useAccount((account) => account.state);
   const pot = usePotOrMain(request.potId);
   const payment = useTransaction(transactionId ?? undefined).data;
@@ -61,12 +61,7 @@ function Details({ request }: Props): ReactNode {
 
   return (
     <Screen isRefreshable header={<TopBar title={kind} />} footer={mainAction()}>
-      <PaymentSummary
-        face={{ icon: state === 'paid' ? 'check' : icon, hue: hueOf(request) }}
-        cents={cents}
-        caption={title}
-        context={shares.length > 0 ? standing : `${t('anyAmount')} · ${standing}`}
-      />
+      <Summary request={request} />
       {state === 'open' && accountState === 'blocked' && <Notice title={t('blocked')} />}
       {payments.map((one) => (
         <PayBackOffer key={one.transactionId} payment={one} />
@@ -82,8 +77,23 @@ function Details({ request }: Props): ReactNode {
   );
 }
 
-function hueOf({ state }: PaymentRequest): 'slate' | undefined {
-  return state === 'open' || state === 'paid' ? undefined : 'slate';
+function Summary({ request }: Props): ReactNode {
+  const { t } = useTranslation('paymentRequests');
+  const { icon, title, cents, standing } = useWording(request);
+  const { state, shares } = request;
+  const hue = state === 'open' || state === 'paid' ? undefined : 'slate';
+
+  // A large €0.00 would read as what is asked.
+  if (cents === 0) return <Intro title={title} text={`${t('anyAmount')} · ${standing}`} />;
+
+  return (
+    <PaymentSummary
+      face={{ icon: state === 'paid' ? 'check' : icon, hue }}
+      cents={cents}
+      caption={title}
+      context={shares.length === 0 ? `${t('received')} · ${standing}` : standing}
+    />
+  );
 }
 
 function ShareButton({ request }: Props): ReactNode {

@@ -9,6 +9,7 @@ import { ErrorNotice } from '../../ui/notice.tsx';
 import { ProgressBar } from '../../ui/progress-bar.tsx';
 import { Inline } from '../../ui/stack.tsx';
 import { Tappable } from '../../ui/tappable.tsx';
+import { useTextScale } from '../../ui/text-scale.ts';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
 import { useRequestsOf } from './api.ts';
@@ -18,6 +19,8 @@ import { isSpending } from './use-can-split.ts';
 import { useOpenRequest } from './use-open-request.ts';
 import { useShareLink } from './use-share-link.ts';
 import { useWording } from './use-wording.ts';
+
+const NARROWEST_FIGURE = 130;
 
 /** How much of a split payment is back. For money that came by a link, the way to its request. */
 export function SplitProgress({ transaction }: { transaction: Transaction }): ReactNode {
@@ -97,12 +100,13 @@ export function AmountBack({
 }: PropsWithChildren<{ progress: Progress }>): ReactNode {
   const { t } = useTranslation('paymentRequests', { keyPrefix: 'progress' });
   const { roundMoney } = useFormat();
+  const flexBasis = NARROWEST_FIGURE * useTextScale();
   const amounts = { back: roundMoney(backCents), asked: roundMoney(askedCents) };
 
   return (
     <>
       <Inline wraps style={styles.top}>
-        <Text variant="strong" style={styles.figure}>
+        <Text variant="strong" style={[styles.figure, { flexBasis }]}>
           {backCents < askedCents ? t('back', amounts) : t('allBack', amounts)}
         </Text>
         {children}
@@ -114,7 +118,7 @@ export function AmountBack({
 
 const styles = StyleSheet.create({
   top: { justifyContent: 'space-between', rowGap: 0 },
-  figure: { flexShrink: 1, paddingVertical: size.gap },
+  figure: { flexGrow: 1, minWidth: 0, maxWidth: '100%', paddingVertical: size.gap },
   link: { justifyContent: 'center', maxWidth: '100%' },
   details: { flexDirection: 'row', alignItems: 'center', gap: size.gap, paddingVertical: 6 },
   words: { flex: 1 },

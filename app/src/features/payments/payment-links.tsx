@@ -13,7 +13,7 @@ import { openInPlaceOf } from '../../navigation/end-flow.ts';
 import { useCanInterrupt } from '../../navigation/use-can-interrupt.ts';
 import { useSecrets, useSession } from '../../session/use-session.ts';
 import { useOnChange } from '../../ui/use-on-change.ts';
-import { findPaymentLink, type PaymentLink } from '../payments/payment-link.ts';
+import { findPaymentLink, type PaymentLink } from './payment-link.ts';
 
 const WaitingLinkContext = createContext<{ link: PaymentLink; forget: () => void } | undefined>(
   undefined,
