@@ -9,7 +9,7 @@ import { expect, test } from './support/fixtures.ts';
 import { inEachLook } from './support/looks.ts';
 import { restartInAirplaneMode, untilCached } from './support/offline.ts';
 
-const cafe = { merchantName: 'CCV*Café Olivier', mcc: '5812', town: 'Utrecht', country: 'NL' };
+const cafe = { merchantName: 'CCV*Café Olivier', mcc: '5812', town: 'UTRECHT', country: 'NL' };
 
 async function spend(bank: TestBank, anna: TestCustomer, charge: Charge, finalCents?: number) {
   const { authorisationId } = await bank.authoriseCard(anna, charge);
@@ -43,7 +43,7 @@ async function liveADay(bank: TestBank, anna: TestCustomer) {
     merchantName: 'SEVEN BANK ATM',
     amountCents: 61_40,
     channel: 'cash_machine',
-    town: 'Tokyo',
+    town: 'TOKYO',
     country: 'JP',
     foreign: { currency: 'JPY', minorUnits: 10_000 },
   });
@@ -174,7 +174,8 @@ inEachLook(({ language, main, texts, see }) => {
     await expect(app.sheet()).toBeHidden();
     await expect(app.row(categories.title)).toContainText(categories.names.leisure);
 
-    await app.row(withAmount(story.year.inAll, 180_00)).click();
+    // Less the friend's share.
+    await app.row(withAmount(story.year.inAll, 138_00)).click();
     await see('payments-at-shop', app.text(withAmount(search.totals.outCents, 180_00)));
     await spend(bank, anna, { ...cafe, amountCents: 7_00 });
     await app.row(euros(7_00)).click();

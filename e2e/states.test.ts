@@ -42,10 +42,19 @@ async function tour(app: App, texts: Texts, { screen, loadingScreen }: Visits) {
   await loadingScreen('income-split');
   await app.tap(ui.back, pots.editPot);
   await screen('edit-pot');
+  await app.tap(pots.form.icon);
+  await screen('pot-icons');
+  await app.tap(ui.close);
+  await expect(app.sheet()).toBeHidden();
   await app.tap(ui.close, ui.back);
 
   await app.openTab(ui.tabs.Pay);
   await screen('pay');
+  await open(texts.paymentRequests.ask.choice);
+  await screen('ask-for-money');
+  await app.tap(texts.paymentRequests.list.title);
+  await loadingScreen('requests');
+  await app.tap(ui.back, ui.close);
   await open(payees.choice);
   await loadingScreen('payees');
   await app.tap(ui.back);
@@ -138,6 +147,8 @@ inEachLook(({ texts, see }) => {
 
       await openLink(page, paymentLink(await bank.shop.placeOrder({ amountCents: 34_95 })));
       await loadingScreen('ideal');
+      await openLink(page, `pots://pay/${'x'.repeat(22)}`);
+      await loadingScreen('pay-request');
 
       await anna.activeCard();
       await restartWithoutCache(page, app);

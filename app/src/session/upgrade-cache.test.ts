@@ -62,6 +62,11 @@ test.each([
     { potId: 'main', shortOn: null },
     { nextIncomeOn: null, perDayCents: null },
   ],
+  [{ isExpected: true, isWaiting: false }, { category: null }],
+  [
+    { refunds: [], refundedCents: 0 },
+    { paidBackCents: 0, costCents: 0 },
+  ],
 ])('a cached %j gains %j', (answer, added) => {
   expect(JSON.parse(JSON.stringify(answer), upgradeCached)).toEqual({ ...answer, ...added });
 });

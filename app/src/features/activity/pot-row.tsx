@@ -15,16 +15,22 @@ interface Props {
 
 /** The pot that paid or received, and the way to have another one pay. */
 export function PotRow({ transaction }: Props): ReactNode {
-  if (transaction.kind === 'card_payment') return <CardPotRow transaction={transaction} />;
+  const canChange = transaction.kind === 'card_payment' || canChangePot(transaction);
 
-  return <AnyPotRow transaction={transaction} change={canChangePot(transaction) && 'changeOnce'} />;
+  return canChange ? (
+    <PayingPotRow transaction={transaction} />
+  ) : (
+    <AnyPotRow transaction={transaction} change={false} />
+  );
 }
 
-/** Only a shop's later payments can be changed while this one is pending, or once it is refunded. */
-function CardPotRow({ transaction }: Props): ReactNode {
-  const isRefunded = useRefunds(transaction.id).data?.refundedCents === -transaction.amountCents;
-  const once = canChangePot(transaction) && !isRefunded;
-  const always = transaction.counterpartyName !== null && !isUndone(transaction);
+/** While a card payment is pending, or once all of it is back, only later ones can be changed. */
+function PayingPotRow({ transaction }: Props): ReactNode {
+  const { id, kind, amountCents, counterpartyName } = transaction;
+  const back = useRefunds(id).data;
+  const isBack = back && back.refundedCents + back.paidBackCents === -amountCents;
+  const once = canChangePot(transaction) && !isBack;
+  const always = kind === 'card_payment' && counterpartyName !== null && !isUndone(transaction);
   const change = once ? (always ? 'change' : 'changeOnce') : always && 'changeAlways';
 
   return <AnyPotRow transaction={transaction} change={change} />;

@@ -1,8 +1,6 @@
 import type { Translation } from '../../i18n/translation.ts';
 
 export const en = {
-  today: 'today',
-  yesterday: 'yesterday',
   online: 'Online',
   card: 'card •••• {{last4}}',
   actions: { split: 'Split', note: 'Note', receipt: 'Receipt' },
@@ -46,8 +44,6 @@ export const en = {
 } as const;
 
 export const nl: Translation<typeof en> = {
-  today: 'vandaag',
-  yesterday: 'gisteren',
   online: 'Online',
   card: 'pas •••• {{last4}}',
   actions: { split: 'Splitsen', note: 'Notitie', receipt: 'Bewijs' },

@@ -22,6 +22,7 @@ import {
   kindOf,
   routeOf,
   titleOf,
+  townOf,
 } from '../payments/transaction-wording.ts';
 import { LinkedTransaction } from '../saving/linked-transaction.tsx';
 import { ScheduleActions } from '../schedules/schedule-actions.tsx';
@@ -112,9 +113,10 @@ function Summary({
   const name = isPaidBack(transaction) ? partyName : routeOf(t, transaction, 'account');
   // A web shop's town is where its office is, and the name of a cash withdrawal has the town in it.
   const isRemote = purchase?.channel === 'online' || purchase?.channel === 'recurring';
+  const place = isRemote ? words('online') : !isCash(transaction) && townOf(transaction);
   const context = [
-    isRemote ? words('online') : !isCash(transaction) && purchase?.town,
-    moment(createdAt),
+    place,
+    moment(createdAt, Boolean(place)),
     story?.cardLast4 && words('card', { last4: story.cardLast4 }),
   ];
 

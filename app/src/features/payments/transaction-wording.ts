@@ -1,4 +1,4 @@
-import type { Transaction, TransactionKind } from '@pots/contract';
+import { type Transaction, type TransactionKind, withoutShouting } from '@pots/contract';
 import type { TFunction } from 'i18next';
 import { useTranslation } from 'react-i18next';
 import { useFormat } from '../../i18n/format.ts';
@@ -32,6 +32,11 @@ export function faceOf({ kind, category, partyName, amountCents }: Transaction):
 
 export function isCash({ kind, purchase }: Transaction): boolean {
   return kind === 'card_payment' && purchase?.channel === 'cash_machine';
+}
+
+/** Terminals send it in capitals. */
+export function townOf({ purchase }: Transaction): string | undefined {
+  return purchase?.town && withoutShouting(purchase.town);
 }
 
 /** A friend's share of a split payment. Unlike other money that was asked for, it has a category. */
@@ -100,11 +105,12 @@ export function titleOf(
   transaction: Transaction,
   viewpoint: Viewpoint,
 ): string {
-  const { cause, partyName, purchase } = transaction;
+  const { cause, partyName } = transaction;
+  const town = townOf(transaction);
   const kind = kindOf(t, transaction);
 
   if (cause || isPaidBack(transaction)) return kind;
-  if (isCash(transaction)) return purchase?.town ? t('cashIn', { town: purchase.town }) : t('cash');
+  if (isCash(transaction)) return town ? t('cashIn', { town }) : t('cash');
 
   return routeOf(t, transaction, viewpoint) ?? partyName ?? kind;
 }
