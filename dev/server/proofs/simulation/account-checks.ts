@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import type { Overview, Pot as ShownPot } from '@pots/contract';
 import { splitOnTheWire } from './actions/saving.ts';
+import { choiceOf, choiceShown } from './card-checks.ts';
 import type { Customer } from './customer.ts';
 import type { Card } from './model/account.ts';
 import type { DailyLimit } from './model/daily-limit.ts';
@@ -20,6 +21,12 @@ export async function checkAccount({ phone, account }: Customer): Promise<void> 
       totalCents: shown.totalCents,
       owedCents: shown.owedCents,
       card: [shown.card?.id, shown.card?.state, shown.card?.linkedPotId, shown.card?.linkEnd],
+      switchedOff: new Set(shown.card?.switchedOff),
+      waitingPurchases: (shown.waitingPurchases ?? [])
+        .map(({ shopName, amountCents, foreign, potId, rule }) =>
+          [shopName, amountCents, foreign?.minorUnits, choiceShown(potId, rule)].join(),
+        )
+        .toSorted(),
       dailyLimit: shown.dailyLimit,
       roundUpPotId: shown.roundUpPotId,
       incomeSplit: shown.incomeSplit,
@@ -34,6 +41,12 @@ export async function checkAccount({ phone, account }: Customer): Promise<void> 
       totalCents: account.totalCents,
       owedCents: account.owedCents,
       card: [card?.id, card?.state, card?.link.pot.id, card && linkEndOf(card)],
+      switchedOff: new Set(card?.switchedOff),
+      waitingPurchases: account.waitingPurchases
+        .map(({ shop, price, choice }) =>
+          [shop.name, price.cents, price.foreignUnits, choiceOf(choice)].join(),
+        )
+        .toSorted(),
       dailyLimit: limitOf(account.limit),
       roundUpPotId: saving.roundUpPot?.id ?? null,
       incomeSplit: saving.split ? splitOnTheWire(saving.split) : null,
@@ -56,6 +69,19 @@ export async function checkLooseEnds({ phone, account }: Customer): Promise<void
     announcedCollections: directDebits.announced.length,
   });
   if (interest.isUpToDate) assert.equal(unpaidInterestCents, interest.unpaidCents);
+}
+
+/** What came in less what went out is the change of the balance, in each month. */
+export async function checkMonths({ phone, account }: Customer): Promise<void> {
+  const { monthEnds, calendar, totalCents } = account;
+  let openingCents = 0;
+
+  for (const [month, cents] of new Map(monthEnds).set(calendar.today.slice(0, 7), totalCents)) {
+    const { inCents, outCents } = await phone.ask('monthInsights', { month: `${month}-01` });
+
+    assert.deepEqual({ [month]: inCents - outCents }, { [month]: cents - openingCents });
+    openingCents = cents;
+  }
 }
 
 function factsOf(pot: Pot | ShownPot): Omit<Pot, 'lock'> {

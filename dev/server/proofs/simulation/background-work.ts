@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { SEND_PUSHES, SEND_QUIET_PUSHES } from '@pots/server/bank/messages/writes.ts';
+import { EXPIRE_REQUESTS } from '@pots/server/banking/payment-requests/expiry.ts';
 import { runTask, taskNames } from '@pots/server/features.ts';
 import { SEND_BULK_MAIL, SEND_MAIL } from '@pots/server/platform/mail/outbox.ts';
 import { BILL_TASKS, runBills } from './bill-runs.ts';
@@ -8,7 +9,10 @@ import { deliverTransfers } from './deliveries.ts';
 import type { Stage } from './stage.ts';
 
 const PUSH_TASKS = [SEND_PUSHES, SEND_QUIET_PUSHES];
-const OTHER_TASKS = taskNames.filter((task) => ![...BILL_TASKS, ...PUSH_TASKS].includes(task));
+const OTHER_TASKS = taskNames
+  .filter((task) => ![...BILL_TASKS, ...PUSH_TASKS].includes(task))
+  // Last, because a recheck may find the last share paid.
+  .toSorted((one, other) => Number(one === EXPIRE_REQUESTS) - Number(other === EXPIRE_REQUESTS));
 
 /** Bills come last, when all money that comes back is in, so the model knows what their pots hold. */
 export async function doBackgroundWork(

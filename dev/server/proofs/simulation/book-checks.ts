@@ -43,7 +43,7 @@ async function checkOperatorsList({ bank, tally }: Stage, customers: Customer[])
 
   assert.equal(
     listed.filter(({ kind }) => kind === 'unplaced_topup').length,
-    tally.events.of('top-up paid with another amount'),
+    tally.events.of('checkout paid with another amount'),
     'Operators do not see exactly the top-ups that could not be credited',
   );
 

@@ -3,6 +3,7 @@ import type { Card } from './model/account.ts';
 import { daysAfter } from './model/calendar.ts';
 import type { Pot } from './model/pot.ts';
 import type { Schedule } from './model/schedule.ts';
+import { SHOPS, type Shop } from './model/shops.ts';
 
 // The last is the first again, under another business code.
 const CREDITOR_IDS = [
@@ -32,15 +33,17 @@ export function pickPotToPayFrom(customer: Customer): Pot {
   return pickPot(customer, ({ balanceCents }) => (balanceCents > 0 ? 20 : 1));
 }
 
-/** To delete or lock. Often one that a card link or the round-ups count on. */
+/** To delete or lock. Often one that the card or the round-ups count on. */
 export function pickPotToPutAway(customer: Customer): Pot {
-  const { main, card, saving } = customer.account;
+  const { main, card, cardRules, saving } = customer.account;
 
   return pickPot(customer, (pot) => {
     if (pot === main) return 1;
     if (pot === card?.link.end?.nextPot) return 60;
 
-    return pot === saving.roundUpPot ? 15 : 5;
+    const isRuled = cardRules.byScope.values().some((rule) => rule.pot === pot);
+
+    return isRuled || pot === saving.roundUpPot ? 15 : 5;
   });
 }
 
@@ -93,6 +96,15 @@ export function pickCard({ account, random, neighbour, stage }: Customer): Card 
   }
 
   return account.newestCard();
+}
+
+/** More often one that the customer has said something about. */
+export function pickShop({ account: { cardRules }, random }: Customer): Shop {
+  return random.pick(SHOPS, (shop) => {
+    const rules = cardRules.scopesOf(shop).filter((scope) => cardRules.byScope.has(scope));
+
+    return 1 + rules.length * (cardRules.categories.has(shop) ? 4 : 2);
+  });
 }
 
 export function pickUsualAmount({ random, usualCents }: Customer): number {

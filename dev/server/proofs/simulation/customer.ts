@@ -3,6 +3,7 @@ import type { TestCustomer } from '../../harness/test-customer.ts';
 import { Account, type Card } from './model/account.ts';
 import type { Pot } from './model/pot.ts';
 import type { KeyedAttempt } from './money-requests.ts';
+import type { CardSale } from './outside/card-sale.ts';
 import type { Claim } from './outside/collector.ts';
 import type { MerchantRequest } from './outside/scheme.ts';
 import type { PastPayment } from './past-payments.ts';
@@ -23,6 +24,8 @@ export interface Belongings {
   card?: Card;
   transactionId?: string;
   topupId?: string;
+  ruleId?: string;
+  requestId?: string;
   paidRequest?: MerchantRequest;
 }
 
@@ -45,6 +48,7 @@ export interface Customer {
   /** A sample of their money requests, old and new. */
   readonly earlierRequests: KeyedAttempt[];
   pastPayments: readonly PastPayment[];
+  readonly sales: CardSale[];
   /** All that creditors have asked of them. */
   readonly claims: Claim[];
   /** Those in their inbox that have been checked, oldest first. */
@@ -53,6 +57,8 @@ export interface Customer {
   /** They have begun to close their account. */
   isLeaving: boolean;
   wasReopened: boolean;
+  /** When they last logged in on another phone. */
+  newPhoneMs: number;
   readonly own: Belongings;
   /** With a copy of their belongings from before this round, which their turns do not change. */
   neighbour?: Belongings & { customer: Customer };
@@ -82,10 +88,12 @@ export async function enrol(stage: Stage, seed: number, number: number): Promise
     keysUsed: 0,
     earlierRequests: [],
     pastPayments: [],
+    sales: [],
     claims: [],
     messages: [],
     isLeaving: false,
     wasReopened: false,
+    newPhoneMs: -Infinity,
     own: {},
     diary: [],
   };

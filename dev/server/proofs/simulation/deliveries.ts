@@ -4,6 +4,7 @@ import { splitOf } from './actions/saving.ts';
 import { attempt } from './attempt.ts';
 import type { Customer } from './customer.ts';
 import type { Payment } from './model/account.ts';
+import type { PaymentRequest } from './model/payment-request.ts';
 import type { Share } from './model/saving.ts';
 import type { Stage } from './stage.ts';
 
@@ -12,6 +13,8 @@ export interface Delivery {
   payer: Customer;
   payee: Customer | undefined;
   payment: Payment;
+  /** The payee's, where it pays one. */
+  request?: PaymentRequest;
 }
 
 /** Apart from the other background work, because a split depends on what its pots hold by then. */
@@ -19,7 +22,7 @@ export async function deliverTransfers({ bank, deliveries, tally }: Stage): Prom
   await runTask(bank.server.bank, DELIVER_TRANSFERS);
 
   for (const delivery of deliveries.splice(0)) {
-    const { payer, payee, payment } = delivery;
+    const { payer, payee, payment, request } = delivery;
     const { account } = receiverOf(delivery);
 
     if (account === payer.account) {
@@ -28,10 +31,12 @@ export async function deliverTransfers({ bank, deliveries, tally }: Stage): Prom
       continue;
     }
 
-    if (account.saving.isIncome(payment.cents, payer.iban)) {
+    if (request) request.receive(payment.cents);
+    else account.receiveTransfer(payment.cents, payer.iban);
+
+    if (!request && account.saving.isIncome(payment.cents, payer.iban)) {
       tally.events.add('income from a customer');
     }
-    account.receiveTransfer(payment.cents, payer.iban);
     account.endStep();
     payer.account.endPayment(payment, 'booked');
   }

@@ -1,7 +1,10 @@
 import assert from 'node:assert/strict';
-import { limits, type Message } from '@pots/contract';
+import { limits, type Message, type MessageKind } from '@pots/contract';
 import type { Customer } from './customer.ts';
 import { dayAt } from './model/calendar.ts';
+
+/** They take a forecast, which the model does not make. */
+const UNFORESEEN: MessageKind[] = ['shortfall', 'price_rise'];
 
 /** The messages that have come since the last look must be exactly those that the model predicts. */
 export async function checkInbox(customer: Customer): Promise<void> {
@@ -21,7 +24,7 @@ export async function checkInbox(customer: Customer): Promise<void> {
 
   assert.deepEqual(
     fresh
-      .filter(({ kind }) => kind !== 'shortfall')
+      .filter(({ kind }) => !UNFORESEEN.includes(kind))
       .map(describe)
       .toSorted(),
     predicted

@@ -13,7 +13,11 @@ type MoneyEndpoint =
   | 'repay'
   | 'createTopup'
   | 'changePayingPot'
-  | 'refundDirectDebit';
+  | 'refundDirectDebit'
+  | 'approveOnlinePurchase'
+  | 'requestMoney'
+  | 'splitPayment'
+  | 'payReceivedRequest';
 type MoneyReply = Reply<Output<MoneyEndpoint>>;
 
 export type MoneyAttempt = { [Name in MoneyEndpoint]: Attempt<Name> }[MoneyEndpoint];
@@ -67,7 +71,7 @@ export function judge(customer: Customer, keyed: KeyedAttempt, reply: MoneyReply
   customer.account.endStep();
 
   if ('transaction' in answer) checkTransaction(key, answer.transaction);
-  else assert.equal(madeId, key.result.madeId, 'One key has made two top-ups');
+  else assert.equal(madeId, key.result.madeId, 'One key has made two of them');
 }
 
 export function sendResolution({ phone }: Customer, key: Key): Promise<Output<'resolveKey'>> {

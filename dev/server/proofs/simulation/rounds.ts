@@ -2,10 +2,12 @@ import { checkAccount } from './account-checks.ts';
 import { actions } from './actions/all.ts';
 import { endOfAllBills } from './actions/bills.ts';
 import { isWaitingToClose, leave } from './actions/closing.ts';
+import { maybePayInApp } from './actions/request-payers.ts';
 import { attempt } from './attempt.ts';
 import { doBackgroundWork, sendLastMail, sendPushes } from './background-work.ts';
 import { checkBills } from './bill-checks.ts';
 import { runBills } from './bill-runs.ts';
+import { checkCardRules } from './card-checks.ts';
 import { introduce, sideBySide, type Customer } from './customer.ts';
 import { prepareForDeliveries } from './deliveries.ts';
 import { checkInbox } from './inbox-checks.ts';
@@ -13,6 +15,7 @@ import { maybeLaunch } from './launches.ts';
 import { DAY_MS } from './model/calendar.ts';
 import type { Random } from '../../stand-ins/random.ts';
 import { maybeChangeRates } from './rate-changes.ts';
+import { checkOpenRequests } from './request-checks.ts';
 import type { Stage } from './stage.ts';
 import { moveClocks, pickNextInstant } from './time.ts';
 
@@ -24,6 +27,7 @@ const DOWNTIME_CHANCE = 0.25;
 /** They then run after the next turns, together with what those have made due today. */
 const LATE_BILLS_CHANCE = 0.4;
 const MOST_QUIET_ROUNDS = 30;
+const CHECKS = [checkAccount, checkBills, checkCardRules, checkOpenRequests, checkInbox];
 
 /**
  * All customers take their turns side by side while the clock stands still. Then time passes and
@@ -52,6 +56,7 @@ export async function playRound(
   }
 
   await withChecks(customers, takeTurns);
+  await sideBySide(customers, maybePayInApp);
   await runBills(stage, customers);
   await Promise.all(customers.map(prepareForDeliveries));
   await maybeChangeRates(customers, random);
@@ -128,7 +133,7 @@ function withChecks(
 ): Promise<void> {
   return sideBySide(customers, async (customer) => {
     await customer.phone.refreshTokens();
-    await Promise.all([checkAccount(customer), checkBills(customer), checkInbox(customer)]);
+    await Promise.all(CHECKS.map((check) => check(customer)));
     await live(customer);
     await checkAccount(customer);
   });

@@ -1,10 +1,13 @@
 import { hash } from 'node:crypto';
 import { MINUTE_MS } from '@pots/server/platform/clock.ts';
+import { checkMonths } from './account-checks.ts';
 import { checkBooks } from './book-checks.ts';
+import { checkCardHistory } from './card-checks.ts';
 import { enrol, sideBySide, type Customer } from './customer.ts';
 import { checkWholeInbox } from './inbox-checks.ts';
 import { checkPushes } from './push-checks.ts';
 import { Random } from '../../stand-ins/random.ts';
+import { checkRequests } from './request-checks.ts';
 import { comeToRest, playRound } from './rounds.ts';
 import { setStage, type Stage } from './stage.ts';
 import type { Tally } from './tally.ts';
@@ -59,7 +62,9 @@ export async function simulate(
 
     await comeToRest(stage, customers);
     await checkBooks(stage, customers);
-    await sideBySide(customers, checkWholeInbox);
+    for (const check of [checkWholeInbox, checkCardHistory, checkRequests, checkMonths]) {
+      await sideBySide(customers, check);
+    }
     checkPushes(stage, customers);
 
     return { tally, digest: digestOf(customers) };

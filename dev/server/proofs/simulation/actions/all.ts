@@ -10,6 +10,8 @@ import {
   orderCard,
   unfreezeCard,
 } from './card.ts';
+import { changePin, switchOffUse, switchOnUse } from './card-controls.ts';
+import { correctCategory, deleteCardRule, setCardRule } from './card-rules.ts';
 import { beReopened, closeUnprepared, leave, takeInterestNow, takeLateMoney } from './closing.ts';
 import {
   beCollectedFrom,
@@ -30,11 +32,13 @@ import { missTransfer, receiveTransfer } from './incoming.ts';
 import { lockDuringCardPayment, lockPot, openPotEarly } from './locks.ts';
 import { move } from './move.ts';
 import { repeatOldRequest, resolveOldKey } from './old-keys.ts';
-import { checkCard, payByCard, payByCardOffline } from './pay-by-card.ts';
+import { approveOnNewPhone, beFloodedWithPurchases, buyOnline } from './online-purchases.ts';
+import { checkCard, payByCard, payByCardOffline, payByCardOnAdvice } from './pay-by-card.ts';
 import { createPot, deletePot, editPot, reorderPots } from './pots.ts';
 import { pry } from './pry.ts';
 import { raceForMoney, raceToDeletePot } from './races.ts';
 import { repay } from './repay.ts';
+import { askForMoney, closeRequest, settleShare, splitDinner, splitPayment } from './requests.ts';
 import { chooseRoundUps, chooseSplit } from './saving.ts';
 import {
   chooseSchedulePot,
@@ -60,10 +64,20 @@ export const actions: Action[] = [
   payByIdealAgain,
   payByCard,
   payByCardOffline,
+  payByCardOnAdvice,
   checkCard,
+  buyOnline,
+  beFloodedWithPurchases,
+  approveOnNewPhone,
   repay,
   changePayingPot,
   getMoneyBack,
+
+  askForMoney,
+  splitPayment,
+  splitDinner,
+  closeRequest,
+  settleShare,
 
   createPot,
   editPot,
@@ -103,6 +117,12 @@ export const actions: Action[] = [
   unfreezeCard,
   linkCard,
   blockCard,
+  switchOffUse,
+  switchOnUse,
+  changePin,
+  setCardRule,
+  deleteCardRule,
+  correctCategory,
 
   lowerLimit,
   raiseLimit,

@@ -30,7 +30,8 @@ export const orderCard: Action = {
         const link = new CardLink(account);
         if (account.card) link.inherit(account.card.link);
 
-        account.card = { id, state: 'ordered', link, wrongTries: 0 };
+        const switchedOff = new Set(account.card?.switchedOff);
+        account.card = { id, state: 'ordered', link, switchedOff, wrongTries: 0 };
         stage.providers.cardProcessor.expectOrder(account.card, random.fork());
       },
     });

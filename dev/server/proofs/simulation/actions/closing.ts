@@ -7,6 +7,7 @@ import type { Account } from '../model/account.ts';
 import { outcomeOf, type Refusals } from '../model/outcome.ts';
 import { attemptAndReplay } from '../replays.ts';
 import { endOfAllBills } from './bills.ts';
+import { requestWithVisitor } from './requests.ts';
 import { topUp } from './topup.ts';
 import { payeeElsewhere, transferOf, TRANSFER_LIMIT_CENTS } from './transfers.ts';
 
@@ -43,6 +44,8 @@ export const leave: Action = {
 
     // A checkout that is left open holds the account up for an hour, and can be paid after it closed.
     if (account.pending.size > 0) await topUp.run(customer);
+    // A visitor's checkout holds nothing up.
+    await requestWithVisitor(customer, account.main);
     await askToClose(customer);
 
     if (outcomeOf(obstaclesToClosing(account)) === 'bills_scheduled') {
@@ -141,6 +144,7 @@ async function askToClose(customer: Customer): Promise<void> {
 
       account.closedOn = account.calendar.today;
       for (const { lock } of account.pots) lock.opensMs = -Infinity;
+      for (const request of account.requests) request.closeWithAccount();
       if (account.card) account.card.state = 'blocked';
     },
   });

@@ -84,6 +84,7 @@ function lockOf({ account }: Customer, pot: Pot, until: string): Attempt<'lockPo
       if (pot.lock.isOpeningEarly) account.note('early opening cancelled');
 
       pot.lock.closeUntil(until);
+      account.cardRules.endFor(pot, 'lock');
       account.card?.link.reviewNextPot();
     },
   };

@@ -1,86 +1,41 @@
 import type { Action } from '../attempt.ts';
-import { pickAmount, pickUsualAmount } from '../choices.ts';
+import { pickAmount, pickShop, pickUsualAmount } from '../choices.ts';
+import type { Customer } from '../customer.ts';
 import { DAY_MS } from '../model/calendar.ts';
+import { isCashMachine, type Shop } from '../model/shops.ts';
 import { CardSale } from '../outside/card-sale.ts';
-import { deliver, post, type Message } from '../outside/network.ts';
+import { deliver, post } from '../outside/network.ts';
+import { pickSequel, sequels } from '../outside/sequels.ts';
 
 const LONGEST_RESERVATION_MS = 14 * DAY_MS;
 const WHOLE_EUROS_CHANCE = 0.15;
-
-/** What can follow an authorisation of `cents`. `part` is an amount up to that. */
-const sequels = {
-  'settled in full': (sale, cents) => [sale.settlement(cents)],
-  'settled for less': (sale, _cents, part) => [sale.settlement(part)],
-  'settled for more': (sale, cents, part) => [sale.settlement(cents + part)],
-  'settled in parts': (sale, cents, part) => [
-    sale.settlement(part, { isFinal: false }),
-    sale.settlement(Math.max(1, cents - part)),
-  ],
-  'partly settled and left': (sale, _cents, part) => [sale.settlement(part, { isFinal: false })],
-  refunded: (sale, cents, part) => [sale.settlement(cents), sale.refund(part)],
-  'refunded without its id': (sale, cents) => [
-    sale.settlement(cents),
-    sale.refund(cents, { namesPayment: false }),
-  ],
-  reversed: (sale) => [sale.release('reversal')],
-  'partly reversed and settled': (sale, cents, part) => [
-    sale.partialReversal(part),
-    sale.settlement(Math.max(1, cents - part)),
-  ],
-  'partly reversed and left': (sale, _cents, part) => [sale.partialReversal(part)],
-  'incremented and settled': (sale, cents, part) => [
-    sale.increment(part),
-    sale.settlement(cents + part),
-  ],
-  'incremented and reversed': (sale, _cents, part) => [
-    sale.increment(part),
-    sale.release('reversal'),
-  ],
-  'reversed ahead of its increment': (sale, cents, part) => [
-    sale.partialReversal(cents + part),
-    sale.increment(2 * part),
-  ],
-  'with an increment that times out': (sale, _cents, part) => sale.incrementThatTimesOut(part),
-  'at a hotel': (sale, cents, part) => [
-    sale.increment(part),
-    sale.settlement(part, { isFinal: false }),
-    sale.partialReversal(cents),
-    sale.increment(cents),
-    sale.partialReversal(part),
-    sale.settlement(cents),
-    sale.refund(part),
-  ],
-  'expired by the processor': (sale) => [sale.release('expiry')],
-  'left to expire': () => [],
-} satisfies Record<string, (sale: CardSale, cents: number, part: number) => Message[]>;
+const PARTIAL_CHANCE = 0.35;
 
 export const payByCard: Action = {
   name: 'pay by card',
-  weight: ({ card }) => (card ? { ordered: 2, active: 36, frozen: 6, blocked: 6 }[card.state] : 0),
+  weight: ({ card }) => (card ? { ordered: 2, active: 56, frozen: 6, blocked: 6 }[card.state] : 0),
   async run(customer) {
-    const { account, random, stage } = customer;
-    const card = account.newestCard();
-    const sale = new CardSale(customer, card);
+    const { random, stage } = customer;
+    const sale = saleAtAnyShop(customer);
 
     // Where the terminal does not wait for the bank, the sale goes ahead whatever its answer.
     const terminal = random.weighted({ waits: 7, waitsAndAsksAgain: 1, goesAhead: 2 });
-    const priceCents =
-      terminal === 'goesAhead' ? pickUsualAmount(customer) : pickAmount(customer, card.link.pot);
+    const waits = terminal !== 'goesAhead';
+    const priceCents = waits ? pickPrice(customer, sale.shop) : pickUsualAmount(customer);
     const cents = random.chance(WHOLE_EUROS_CHANCE)
       ? Math.ceil(priceCents / 100) * 100
       : priceCents;
-    const expiresMs = stage.calendar.nowMs + random.between(0, LONGEST_RESERVATION_MS);
-    const authorisation = sale.authorisation(cents, random.chance(0.4) ? expiresMs : undefined);
 
-    if (terminal !== 'goesAhead') await deliver(customer, authorisation);
+    const expiresMs = stage.calendar.nowMs + random.between(0, LONGEST_RESERVATION_MS);
+    const authorisation = sale.authorisation(cents, {
+      expiresMs: random.chance(0.4) ? expiresMs : undefined,
+      allowsPartial: waits && random.chance(PARTIAL_CHANCE),
+    });
+    if (waits) await deliver(customer, authorisation);
 
     const messages = terminal === 'waits' ? [] : [authorisation];
-
-    if (terminal === 'goesAhead' || authorisation.predicted === 'done') {
-      const [name, sequel] = random.pick(Object.entries(sequels));
-
-      stage.tally.events.add(`card payment ${name}`);
-      messages.push(...sequel(sale, cents, random.between(1, cents)));
+    if (!waits || authorisation.predicted === 'done') {
+      messages.push(...pickSequel(sale, sale.payment.approvedCents ?? cents, random, stage.tally));
     }
 
     post(customer, random, messages);
@@ -90,22 +45,42 @@ export const payByCard: Action = {
 export const checkCard: Action = {
   name: 'have a shop check the card',
   weight: ({ card }) => (card ? 2 : 0),
-  run(customer) {
-    post(customer, customer.random, [
-      new CardSale(customer, customer.account.newestCard()).check(),
-    ]);
-  },
+  run: (customer) => post(customer, customer.random, [saleAtAnyShop(customer).check()]),
 };
 
 export const payByCardOffline: Action = {
   name: 'pay by card without authorisation',
   weight: ({ card, state }) => (card ? (state === 'closed' ? 25 : 1.5) : 0),
   run(customer) {
-    const { account, random } = customer;
-    const sale = new CardSale(customer, account.newestCard());
+    const { random } = customer;
+    const sale = saleAtAnyShop(customer);
     const cents = pickUsualAmount(customer);
     const sequel = sequels[random.pick(['settled in full', 'refunded'])];
 
     post(customer, random, sequel(sale, cents, cents));
   },
 };
+
+export const payByCardOnAdvice: Action = {
+  name: "pay by card on the network's word",
+  weight: ({ card }) => (card ? (card.state === 'active' ? 3 : 5) : 0),
+  run(customer) {
+    const { random, stage } = customer;
+    const sale = saleAtAnyShop(customer);
+    const cents = pickUsualAmount(customer);
+
+    post(customer, random, [sale.advice(cents), ...pickSequel(sale, cents, random, stage.tally)]);
+  },
+};
+
+/** It fits the pot that would pay, and the limits of this shop. */
+export function pickPrice(customer: Customer, shop: Shop): number {
+  const { account } = customer;
+  const { pot } = account.cardRules.choose(account.newestCard(), shop);
+
+  return pickAmount(customer, pot, isCashMachine(shop) ? [account.limit.cashLeftCents] : []);
+}
+
+function saleAtAnyShop(customer: Customer): CardSale {
+  return new CardSale(customer, customer.account.newestCard(), { shop: pickShop(customer) });
+}

@@ -6,6 +6,7 @@ import type { Account } from '../model/account.ts';
 import { emptyPot, type Pot } from '../model/pot.ts';
 import { maybeFreeOfBills } from './bills.ts';
 import { moveOf } from './move.ts';
+import { requestWithVisitor } from './requests.ts';
 
 const NAMES = ['Holiday', 'HOLIDAY', 'Rent', 'Groceries', 'Café', 'CAFÉ', 'Bike', 'Gifts', 'main'];
 
@@ -82,6 +83,7 @@ export const deletePot: Action = {
       await attemptWithKey(customer, moveOf(customer, pot, account.main, pot.balanceCents));
     }
     await maybeFreeOfBills(customer, pot);
+    await requestWithVisitor(customer, pot);
     await attempt(customer, deletionOf(customer, pot));
   },
 };
@@ -115,6 +117,7 @@ export function deletionOf(customer: Customer, pot: Pot): Attempt<'deletePot'> {
       account.pots = account.pots.filter((other) => other !== pot);
       account.saving.forget(pot);
       account.bills.forget(pot);
+      account.cardRules.endFor(pot, 'deletion');
       account.card?.link.reviewNextPot();
       customer.deletedPot = pot;
     },

@@ -8,7 +8,7 @@ export const pry: Action = {
   name: "look up a neighbour's payments",
   weight: (_account, { neighbour }) => (neighbour?.transactionId || neighbour?.topupId ? 0.5 : 0),
   async run(customer) {
-    const { transactionId, topupId } = customer.neighbour ?? {};
+    const { transactionId, topupId, ruleId, requestId } = customer.neighbour ?? {};
     customer.stage.tally.faults.add("another customer's id");
 
     if (transactionId) {
@@ -18,5 +18,9 @@ export const pry: Action = {
       await attemptWithKey(customer, { name: 'changePayingPot', input, refusals });
     }
     if (topupId) await attempt(customer, { name: 'getTopup', input: { topupId }, refusals });
+    if (ruleId) await attempt(customer, { name: 'deleteCardRule', input: { ruleId }, refusals });
+    if (requestId) {
+      await attempt(customer, { name: 'closePaymentRequest', input: { requestId }, refusals });
+    }
   },
 };

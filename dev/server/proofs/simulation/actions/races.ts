@@ -2,6 +2,7 @@ import { attempt, judgeReply, type Action } from '../attempt.ts';
 import { expectOutcome, type Customer } from '../customer.ts';
 import type { Account } from '../model/account.ts';
 import type { Pot } from '../model/pot.ts';
+import { PLAIN_SHOP } from '../model/shops.ts';
 import { judge, send, sendAndJudge, withNewKey, type MoneyAttempt } from '../money-requests.ts';
 import { CardSale } from '../outside/card-sale.ts';
 import { predict, transmit } from '../outside/network.ts';
@@ -93,6 +94,7 @@ function potsToRaceFor({ pots, state, owedCents, limit, saving }: Account): Pot[
 function racersFor(customer: Customer, pot: Pot, cents: number): Racer[] {
   const { account, random, stage } = customer;
   const { idealScheme } = stage.providers;
+  const { card, cardRules } = account;
   const otherPot = account.pots.find((other) => other !== pot);
 
   const attempts: MoneyAttempt[] = [
@@ -105,7 +107,7 @@ function racersFor(customer: Customer, pot: Pot, cents: number): Racer[] {
   if (otherPot && random.chance(0.5)) attempts.push(moveOf(customer, pot, otherPot, cents));
 
   const racers = attempts.map((one) => moneyRacer(customer, one));
-  if (account.card?.state === 'active' && account.isLinked(pot)) {
+  if (card?.state === 'active' && cardRules.choose(card, PLAIN_SHOP).pot === pot) {
     racers.push(cardRacer(customer, cents));
   }
 
@@ -122,9 +124,12 @@ function moneyRacer(customer: Customer, moneyAttempt: MoneyAttempt): Racer {
 }
 
 function cardRacer(customer: Customer, cents: number): Racer {
+  const random = customer.random.fork();
+
   return async () => {
-    const message = new CardSale(customer, customer.account.newestCard()).authorisation(cents);
-    const actual = await transmit(customer.stage, message);
+    const sale = new CardSale(customer, customer.account.newestCard(), { random });
+    const message = sale.authorisation(cents);
+    const { outcome: actual } = await transmit(customer.stage, message);
 
     return {
       outcome: actual,

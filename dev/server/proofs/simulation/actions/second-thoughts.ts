@@ -2,6 +2,7 @@ import type { Action } from '../attempt.ts';
 import { pickPot } from '../choices.ts';
 import type { Customer } from '../customer.ts';
 import { attemptWithKey } from '../mishaps.ts';
+import { paidBackCents } from '../model/payment-request.ts';
 import { post } from '../outside/network.ts';
 import type { PastPayment } from '../past-payments.ts';
 
@@ -10,9 +11,17 @@ export const changePayingPot: Action = {
   weight: ({ pots }, { pastPayments }) => (pastPayments.length > 0 && pots.length > 1 ? 10 : 0),
   async run(customer) {
     const { account, random, pastPayments } = customer;
-    const past = random.pick(pastPayments, (one) => (one.payment.state === 'booked' ? 8 : 1));
+    const past = random.pick(pastPayments, ({ payment, whole }) => {
+      if (payment.state !== 'booked') return 1;
+
+      return account.requests.some(({ target }) => target === whole) ? 24 : 8;
+    });
     const { payment } = past;
-    const cents = (): number => past.unrefundedCents?.() ?? payment.cents;
+    const cents = (): number => {
+      const backCents = paidBackCents(account, past.whole);
+
+      return past.unrefundedCents?.(backCents) ?? Math.max(0, payment.cents - backCents);
+    };
     const pot = pickPot(customer, (one) =>
       one !== payment.pot && one.balanceCents >= cents() ? 20 : 1,
     );
@@ -22,14 +31,15 @@ export const changePayingPot: Action = {
       input: { transactionId: await past.findTransactionId(), potId: pot.id },
       refusals: () => ({
         not_found: !account.has(pot),
-        // What was refunded, or became a debt, has cost its pot nothing.
+        // What came back, or became a debt, has cost its pot nothing.
         not_a_booked_payment: payment.state !== 'booked' || cents() === 0,
         ...account.obstaclesToMoving(pot, account.potOrMain(payment.pot), cents()),
       }),
       apply() {
         account.move(pot, payment.pot, cents());
         account.note('move for pot_change');
-        if (cents() < payment.cents) account.note('change of pot after a refund');
+        if (paidBackCents(account, past.whole) > 0) account.note('change of pot after a share');
+        else if (cents() < payment.cents) account.note('change of pot after a refund');
 
         payment.pot = pot;
         payment.hasChangedPot = true;

@@ -2,12 +2,11 @@ import type { Action, Attempt } from '../attempt.ts';
 import { pickPot, pickUsualAmount } from '../choices.ts';
 import { expectOutcome, type Customer } from '../customer.ts';
 import { attemptWithKey } from '../mishaps.ts';
-import { Topup } from '../model/topup.ts';
-import type { CheckoutPayment } from '../outside/checkout.ts';
-import { post } from '../outside/network.ts';
+import type { IdealOrder } from '../model/ideal-order.ts';
+import { startTopup } from '../model/topup.ts';
+import { goThroughCheckout } from '../outside/checkout-visit.ts';
 
 const TOPUP_LIMIT_CENTS = 50_000_00;
-const CHECKOUT_TURNS = 10;
 
 export const topUp: Action = {
   name: 'top up',
@@ -32,64 +31,16 @@ function topupOf(customer: Customer): Attempt<'createTopup'> {
       topup_unavailable: ideal.isDown,
     }),
     apply({ id, checkoutUrl }) {
+      const order = startTopup(account, pot, cents);
+
       own.topupId = id;
-      goThroughCheckout(customer, id, ideal.open(checkoutUrl, new Topup(account, pot, cents)));
+      goThroughCheckout(customer, ideal.open(checkoutUrl, order), () => poll(customer, id, order));
     },
   };
 }
 
-function goThroughCheckout(customer: Customer, topupId: string, payment: CheckoutPayment): void {
-  const { random, timeline } = customer;
-  const soon = (): number => random.fraction() * CHECKOUT_TURNS;
-  const status = random.weighted({ paid: 6, canceled: 1, expired: 1, failed: 1 });
-  const endsAfter = soon();
-
-  timeline.plan(endsAfter, () => changeStatus(customer, payment, status));
-
-  if (status !== 'paid' && random.chance(0.4)) {
-    timeline.plan(endsAfter + soon(), () => changeStatus(customer, payment, 'paid'));
-  }
-  if (random.chance(0.3)) timeline.plan(soon(), () => poll(customer, topupId, payment));
-}
-
-function changeStatus(
-  customer: Customer,
-  payment: CheckoutPayment,
-  status: CheckoutPayment['status'],
-): void {
-  const { random, stage } = customer;
-  const { ideal } = stage.providers;
-  if (!ideal.canChange(payment)) return;
-
-  if (payment.status !== 'open') stage.tally.events.add('top-up paid after all');
-  payment.status = status;
-
-  if (status === 'paid' && random.chance(0.1)) {
-    // It stays out of the bank's books until an operator places it.
-    payment.cents += 1;
-    stage.tally.events.add('top-up paid with another amount');
-  } else if (status === 'paid') {
-    ideal.receivedCents -= payment.cents;
-  }
-
-  post(customer, random, [
-    {
-      name: 'top-up webhook',
-      from: 'ideal',
-      input: { id: payment.id },
-      mayBeDropped: true,
-      apply() {
-        if (!ideal.isDown) payment.topup.hear(payment);
-      },
-    },
-  ]);
-}
-
-async function poll(customer: Customer, topupId: string, payment: CheckoutPayment): Promise<void> {
-  const { topup } = payment;
-  if (topup.status === 'open' && !customer.stage.providers.ideal.isDown) topup.hear(payment);
-
-  const predicted = topup.status;
+async function poll(customer: Customer, topupId: string, order: IdealOrder): Promise<void> {
+  const predicted = order.status;
   const { status } = await customer.phone.ask('getTopup', { topupId });
 
   expectOutcome(customer, { name: 'getTopup', input: { topupId } }, { predicted, actual: status });

@@ -4,6 +4,7 @@ import { pickAmount, pickPotToPayFrom } from '../choices.ts';
 import type { Customer } from '../customer.ts';
 import { attemptWithKey } from '../mishaps.ts';
 import type { Payment } from '../model/account.ts';
+import type { PaymentRequest } from '../model/payment-request.ts';
 import type { Pot } from '../model/pot.ts';
 import { UNKNOWN_IBAN } from '../outside/clearing-house.ts';
 import { rememberPayment } from '../past-payments.ts';
@@ -34,11 +35,15 @@ export const transferToCustomer: Action = {
   },
 };
 
-export function payeeHere(payer: Customer, payee: Customer | undefined): Payee {
+export function payeeHere(
+  payer: Customer,
+  payee: Customer | undefined,
+  request?: PaymentRequest,
+): Payee {
   return {
     iban: payee?.iban ?? UNKNOWN_IBAN,
     expect(payment, txId) {
-      payer.stage.deliveries.push({ payer, payee, payment });
+      payer.stage.deliveries.push({ payer, payee, payment, request });
       rememberPayment(payer, { payment, findTransactionId: () => txId });
     },
   };

@@ -1,12 +1,16 @@
-import type { AccountState, CardState, TransactionState } from '@pots/contract';
+import type { AccountState, CardState, CardUse, TransactionState } from '@pots/contract';
 import { Bills } from './bills.ts';
 import type { Calendar } from './calendar.ts';
 import type { CardLink } from './card-link.ts';
+import { CardRules } from './card-rules.ts';
+import type { Decline } from './card-use.ts';
 import { DailyLimit } from './daily-limit.ts';
 import { DirectDebits } from './direct-debits.ts';
 import { Inbox } from './inbox.ts';
 import { Interest } from './interest.ts';
+import type { OnlinePurchase } from './online-purchase.ts';
 import type { Refusals } from './outcome.ts';
+import type { PaymentRequest } from './payment-request.ts';
 import { emptyPot, type Pot } from './pot.ts';
 import { Saving } from './saving.ts';
 
@@ -14,6 +18,7 @@ export interface Card {
   id: string;
   state: CardState;
   link: CardLink;
+  switchedOff: Set<CardUse>;
   /** Known once the processor has told the bank. */
   last4?: string;
   wrongTries: number;
@@ -42,6 +47,12 @@ export class Account {
   readonly saving = new Saving(this);
   readonly bills = new Bills(this);
   readonly directDebits = new DirectDebits(this);
+  readonly cardRules = new CardRules(this);
+  readonly declines: Decline[] = [];
+  /** Oldest first. */
+  readonly requests: PaymentRequest[] = [];
+  /** The total at the end of each month, such as "2027-12", or on its last day so far. */
+  readonly monthEnds = new Map<string, number>();
   readonly pending = new Set<{ pot: Pot | undefined }>();
   /** How many payments were booked while it was closed. Operators must see each. */
   lateBookings = 0;
@@ -51,6 +62,7 @@ export class Account {
   isBlocked = false;
   closedOn: string | undefined;
   topups: { isPending: boolean }[] = [];
+  purchases: OnlinePurchase[] = [];
   owedCents = 0;
 
   readonly #chores = new Set<{ dueMs: number; run: () => void }>();
@@ -79,6 +91,10 @@ export class Account {
     return this.pots.reduce((total, pot) => total + pot.balanceCents, 0);
   }
 
+  get waitingPurchases(): OnlinePurchase[] {
+    return this.purchases.filter(({ state }) => state === 'waiting');
+  }
+
   newestCard(): Card {
     if (!this.card) throw new Error('No card has been ordered');
 
@@ -99,6 +115,26 @@ export class Account {
 
   credit(cents: number, pot: Pot = this.main): void {
     this.potOrMain(pot).balanceCents += cents;
+  }
+
+  /** For what cannot be refused. Returns how much the pot had of it. */
+  takeOrOwe(pot: Pot, cents: number): number {
+    const fromPotCents = Math.min(cents, pot.balanceCents);
+
+    pot.balanceCents -= fromPotCents;
+    this.owedCents += cents - fromPotCents;
+
+    return fromPotCents;
+  }
+
+  /** Returns how much the pot had of it. */
+  takeRefundBack(priceCents: number, pot: Pot = this.main): number {
+    const cents = this.takeOrOwe(this.potOrMain(pot), priceCents);
+
+    this.inbox.tell('refund_reversed', { cents });
+    if (cents < priceCents) this.note('reversed refund leaves a debt');
+
+    return cents;
   }
 
   receiveTransfer(cents: number, payerIban?: string): void {
@@ -181,6 +217,7 @@ export class Account {
 
   closeDay(day: string): void {
     this.interest.closeDay(day, this.state === 'closed' ? 0 : this.totalCents);
+    this.monthEnds.set(day.slice(0, 7), this.totalCents);
     this.limit.startNewDay();
   }
 

@@ -22,9 +22,9 @@ export class CardLink {
     return this.#temporary !== undefined && this.#temporary.until < this.#account.calendar.today;
   }
 
-  /** Undefined unless another pot is going to take over. */
+  /** Undefined unless it is a link for a while. Main may take over from Main. */
   get end(): { until: string; nextPot: Pot } | undefined {
-    if (!this.#temporary || this.pot === this.#lastingPot) return undefined;
+    if (!this.#temporary || this.hasEnded) return undefined;
 
     return { until: this.#temporary.until, nextPot: this.#lastingPot };
   }

@@ -1,36 +1,55 @@
 import type { Account, Card, Payment } from './account.ts';
 import { DAY_MS } from './calendar.ts';
+import type { Choice } from './card-rules.ts';
+import { obstaclesToUsing, recordDecline } from './card-use.ts';
+import { partOf, type OnlinePurchase, type Price } from './online-purchase.ts';
 import { outcomeOf, type Outcome, type Refusals } from './outcome.ts';
 import type { Pot } from './pot.ts';
+import { Refunds } from './refunds.ts';
 import { Reservation } from './reservation.ts';
+import { foreignUnitsAt, isCashMachine, type Shop } from './shops.ts';
+import type { Spending } from './spending.ts';
 
 const RESERVATION_MS = 7 * DAY_MS;
 
 /** What a pot has paid of one settlement. The rest of the price was owed. */
-export type Part = Payment & { priceCents: number };
+export type Part = Payment & { priceCents: number; foreignUnits?: number; firstPot: Pot };
+
+export interface Terms {
+  expiresMs?: number;
+  allowsPartial?: boolean;
+}
 
 /** What the processor's messages about one payment do to an account, in whichever order they come. */
-export class CardPayment {
+export class CardPayment implements Spending {
   /** The pot that paid after all. */
   refundPot: Pot | undefined;
-  /** In the order of Activity, where the part that ends a reservation takes the place of that. */
+  /** Set once only a part has been approved. */
+  approvedCents: number | undefined;
+  /** The pending row. The part that ends its reservation takes it over. */
+  reservedRow: Part | undefined;
+  /** In the order of Activity. */
   readonly parts: Part[] = [];
+  readonly refunds = new Refunds();
 
   readonly #account: Account;
   readonly #card: Card;
+  readonly #shop: Shop;
+  readonly #approval: OnlinePurchase | undefined;
   readonly #reservation: Reservation;
-  readonly #refunds: number[] = [];
-  #firstPot: Pot | undefined;
+  #choice: Choice | undefined;
   #partsBeforeReservation = 0;
   #authorisedCents = 0;
   #reversedCents = 0;
   #settledCents = 0;
   #isOver = false;
 
-  constructor(account: Account, card: Card) {
+  constructor(account: Account, card: Card, shop: Shop, approval?: OnlinePurchase) {
     this.#account = account;
     this.#card = card;
-    this.#reservation = new Reservation(account);
+    this.#shop = shop;
+    this.#approval = approval;
+    this.#reservation = new Reservation(account, isCashMachine(shop));
   }
 
   /** Negative where a settlement or reversal has overtaken its authorisation. */
@@ -38,66 +57,138 @@ export class CardPayment {
     return this.#authorisedCents - this.#reversedCents - this.#settledCents;
   }
 
+  get #outstandingCents(): number {
+    return this.#isOver ? 0 : Math.max(0, this.#openCents);
+  }
+
+  /** What the shop has collected, and may still collect. */
+  get chargedCents(): number {
+    return this.#settledCents + this.#outstandingCents;
+  }
+
+  get costCents(): number {
+    return Math.max(0, this.#settledCents + this.#reservation.cents - this.refunds.standingCents);
+  }
+
+  /** A reservation that has only expired may still be settled. */
+  get isUndone(): boolean {
+    const isNewest = this.parts.length === this.#partsBeforeReservation;
+
+    return this.costCents === 0 && !(isNewest && this.#reservation.hasExpired);
+  }
+
+  get pot(): Pot {
+    return this.refundPot ?? this.#tie().pot;
+  }
+
+  get hasChangedPot(): boolean {
+    return this.refundPot !== undefined;
+  }
+
   check(): Outcome {
-    return this.#judge(this.#obstaclesToUse());
+    const choice = this.#account.cardRules.choose(this.#card, this.#shop);
+
+    return this.#judge(choice, 0, {});
   }
 
   /** The first authorisation, or an increment. */
-  authorise(askedCents: number, expiresMs?: number): Outcome {
+  authorise(charge: Price, { expiresMs, allowsPartial }: Terms): Outcome {
     const account = this.#account;
-    const { nowMs } = account.calendar;
-    const pot = this.#tieToPot();
+    const choice =
+      this.#choice ??
+      this.#approvedChoice(charge) ??
+      account.cardRules.choose(this.#card, this.#shop);
+    const { pot } = choice;
 
-    const cents = askedCents + Math.min(0, this.#openCents);
-    if (this.#isOver || cents <= 0) return this.#authoriseTooLate(askedCents);
+    const wantedCents = charge.cents + Math.min(0, this.#openCents);
+    if (this.#isOver || wantedCents <= 0) return this.#authoriseTooLate(charge);
 
-    const outcome = this.#judge({
-      ...this.#obstaclesToUse(),
+    const isPartial = allowsPartial && pot.balanceCents > 0 && pot.balanceCents < wantedCents;
+    const cents = isPartial ? pot.balanceCents : wantedCents;
+
+    const outcome = this.#judge(choice, wantedCents, {
+      purchase_changed:
+        this.#approval?.isBinding && !this.#approval.covers(partOf(charge, wantedCents)),
       ...(account.has(pot) ? account.obstaclesToPaying(pot, cents) : { insufficient_funds: true }),
+      cash_limit_exceeded: isCashMachine(this.#shop) && cents > account.limit.cashLeftCents,
     });
     if (outcome !== 'done') return outcome;
 
-    if (cents < askedCents) account.note('authorisation partly overtaken');
-    if (this.#reservation.cents === 0) this.#partsBeforeReservation = this.parts.length;
-    this.#reservation.add(pot, cents, Math.max(nowMs, expiresMs ?? nowMs + RESERVATION_MS));
-    this.#authorisedCents += askedCents;
-    account.inbox.onlyPush();
+    if (wantedCents < charge.cents) account.note('authorisation partly overtaken');
+    if (isPartial) {
+      this.approvedCents = cents;
+      account.note('partial approval');
+    }
+    this.#tie(charge);
+    this.#approval?.useFor(this, partOf(charge, cents));
+    this.#authorisedCents += isPartial ? cents : charge.cents;
+    this.#reserve(pot, cents, expiresMs);
 
     return outcome;
   }
 
-  settle(priceCents: number, isFinal: boolean): Part {
+  /** The network has approved it in the bank's place. */
+  advise(charge: Price): void {
     const account = this.#account;
-    const pot = account.potOrMain(this.#tieToPot());
+    const { pot } = this.#tie(charge);
+    const wantedCents = this.#isOver ? 0 : charge.cents + Math.min(0, this.#openCents);
+
+    this.#approval?.useFor(this, partOf(charge, wantedCents));
+    this.#authorisedCents += charge.cents;
+
+    const cents = Math.min(wantedCents, pot.balanceCents);
+    if (cents <= 0) return account.note('advice reserves nothing');
+
+    if (cents < wantedCents) account.note('advice empties its pot');
+    if (this.#card.state !== 'active') account.note('advice passes a card that cannot pay');
+    this.#reserve(pot, cents);
+  }
+
+  settle(charge: Price, isFinal: boolean): Part {
+    const account = this.#account;
+    const isCash = isCashMachine(this.#shop);
+    const priceCents = charge.cents;
+    const pot = account.potOrMain(this.#tie(charge).pot);
+    const keptUnits =
+      priceCents === this.#reservation.cents ? foreignUnitsAt(this.#shop, priceCents) : undefined;
+
     const reservedCents = this.#reservation.drawOn(priceCents);
     const uncoveredCents = priceCents - reservedCents;
-    const fromPotCents = Math.min(uncoveredCents, pot.balanceCents);
+    const fromPotCents = account.takeOrOwe(pot, uncoveredCents);
 
-    pot.balanceCents -= fromPotCents;
-    account.owedCents += uncoveredCents - fromPotCents;
     account.limit.count(uncoveredCents);
+    if (isCash) account.limit.countCash(uncoveredCents);
+    this.#approval?.useFor(this, partOf(charge, priceCents - this.#outstandingCents));
     this.#settledCents += priceCents;
 
     if (isFinal) {
       this.#isOver = true;
       this.#reservation.reduceTo(0);
-      account.saving.roundUp(this.#settledCents, pot);
+      if (!isCash) account.saving.roundUp(this.#settledCents, pot);
+      else if (account.saving.roundUpPot) account.note('no round-up: cash');
     }
     if (fromPotCents > 0 && pot.lock.holds) account.note('settlement drew on a locked pot');
+    if (keptUnits && !charge.foreignUnits) account.note('settlement keeps the foreign amount');
 
     const cents = reservedCents + fromPotCents;
-    const part: Part = { pot, cents, priceCents, day: account.calendar.today, state: 'booked' };
-    const endsReservation = reservedCents > 0 && this.#reservation.cents === 0;
-    this.parts.splice(endsReservation ? this.#partsBeforeReservation : Infinity, 0, part);
     if (cents < priceCents) account.inbox.tell('debt', { cents });
     else if (fromPotCents > 0) account.inbox.onlyPush();
+
+    const endsReservation = reservedCents > 0 && this.#reservation.cents === 0;
+    const part = Object.assign((endsReservation && this.reservedRow) || {}, {
+      ...this.#rowOf(pot, cents, 'booked'),
+      priceCents,
+      foreignUnits: charge.foreignUnits ?? keptUnits,
+    });
+    this.parts.splice(endsReservation ? this.#partsBeforeReservation : Infinity, 0, part);
 
     return part;
   }
 
   /** A reversal of the whole payment, or the processor's word that it has expired. */
-  letGo(): void {
+  letGo(cause: 'reversal' | 'expiry'): void {
     this.#isOver = true;
+    if (cause === 'expiry' && this.#reservation.cents > 0) this.#reservation.hasExpired = true;
     this.#keepReserved(0);
   }
 
@@ -107,71 +198,78 @@ export class CardPayment {
   }
 
   refund(cents: number): void {
-    this.#refunds.push(cents);
-    this.#account.credit(cents, this.refundPot ?? this.#tieToPot());
+    this.refunds.given.push({ priceCents: cents, cents });
+    this.#account.credit(cents, this.pot);
     if (this.refundPot) this.#account.note('refund after a change of pot');
   }
 
-  /** A refund counts for a part of exactly its price, and then for the oldest. */
-  unrefundedCents(wanted: Part): number {
-    const left = new Map(this.parts.map((part) => [part, part.cents]));
+  reverseRefund(priceCents: number): void {
+    const cents = this.#account.takeRefundBack(priceCents, this.pot);
 
-    for (const refundCents of this.#refunds) {
-      const isMeant = ([{ priceCents }]: [Part, number]): number =>
-        Number(priceCents === refundCents);
-      let restCents = refundCents;
+    this.refunds.takenBack.push({ priceCents, cents });
+  }
 
-      for (const [part, cents] of [...left].toSorted((a, b) => isMeant(b) - isMeant(a))) {
-        left.set(part, Math.max(0, cents - restCents));
-        restCents = Math.max(0, restCents - cents);
-      }
+  #rowOf(pot: Pot, cents: number, state: Part['state']): Part {
+    const day = this.#account.calendar.today;
+
+    return { pot, firstPot: pot, cents, priceCents: cents, day, state };
+  }
+
+  #reserve(pot: Pot, cents: number, expiresMs?: number): void {
+    const { nowMs } = this.#account.calendar;
+
+    if (this.#reservation.cents === 0) {
+      this.#partsBeforeReservation = this.parts.length;
+      this.reservedRow = this.#rowOf(pot, cents, 'pending');
     }
-
-    return left.get(wanted) ?? 0;
+    this.#reservation.add(pot, cents, Math.max(nowMs, expiresMs ?? nowMs + RESERVATION_MS));
+    this.#account.inbox.onlyPush();
   }
 
-  #judge(refusals: Refusals): Outcome {
-    const outcome = outcomeOf(refusals);
-    if (outcome !== 'done') this.#account.inbox.tell('card_declined');
+  #judge(choice: Choice, cents: number, refusals: Refusals): Outcome {
+    const account = this.#account;
+    const reason = outcomeOf({ ...obstaclesToUsing(account, this.#card, this.#shop), ...refusals });
+    if (reason !== 'done') recordDecline(account, { ...choice, reason, cents });
 
-    return outcome;
-  }
-
-  #obstaclesToUse(): Refusals {
-    return {
-      card_not_activated: this.#card.state === 'ordered',
-      card_frozen: this.#card.state === 'frozen',
-      card_blocked: this.#card.state === 'blocked',
-      account_blocked: this.#account.state === 'blocked',
-      account_closed: this.#account.state === 'closed',
-    };
+    return reason;
   }
 
   /** With nothing left to reserve, it is approved only if the money has been collected. */
-  #authoriseTooLate(askedCents: number): Outcome {
+  #authoriseTooLate(charge: Price): Outcome {
+    this.#tie(charge);
+
     const isFirstAfterEnd = this.#isOver && this.#authorisedCents === 0;
-    this.#authorisedCents += askedCents;
+    this.#authorisedCents += charge.cents;
 
     const neededCents = isFirstAfterEnd ? 1 : this.#authorisedCents;
     return outcomeOf({ idempotency_key_voided: this.#settledCents < neededCents });
   }
 
   #keepReserved(cents: number): void {
-    this.#tieToPot();
     this.#reservation.expireIfDue();
     this.#reservation.release(cents);
   }
 
-  /** A payment stays with the pot that was linked when the bank first heard of it. */
-  #tieToPot(): Pot {
+  #approvedChoice(charge?: Price): Choice | undefined {
+    return charge && this.#approval?.covers(charge) ? this.#approval.choice : undefined;
+  }
+
+  /** A payment stays with the pot that was chosen for its first message that counts. */
+  #tie(charge?: Price): Choice {
+    const { cardRules, note } = this.#account;
     const { link } = this.#card;
 
-    if (!this.#firstPot) {
-      this.#firstPot = link.pot;
-      if (link.end) this.#account.note('card payment on a link with an end');
-      if (link.hasEnded) this.#account.note('card payment after a link has ended');
-    }
+    if (this.#choice) {
+      const isOverruled = cardRules.choose(this.#card, this.#shop).pot !== this.#choice.pot;
+      if (this.#choice.scope && isOverruled) note('payment outlives its rule');
 
-    return this.#firstPot;
+      return this.#choice;
+    }
+    if (link.end) note('card payment on a link with an end');
+    if (link.hasEnded) note('card payment after a link has ended');
+
+    this.#choice = this.#approvedChoice(charge) ?? cardRules.apply(this.#card, this.#shop);
+
+    return this.#choice;
   }
 }

@@ -1,6 +1,7 @@
 import { HOUR_MS, type Calendar } from './calendar.ts';
 
 export const HIGHEST_LIMIT_CENTS = 50_000_00;
+const CASH_LIMIT_CENTS = 500_00;
 export const RAISE_WAIT_MS = 4 * HOUR_MS;
 
 interface Raise {
@@ -16,6 +17,7 @@ export class DailyLimit {
   #cents = HIGHEST_LIMIT_CENTS;
   #raise: Raise | undefined;
   #collectedCents = 0;
+  #cashCents = 0;
 
   constructor(calendar: Calendar) {
     this.#calendar = calendar;
@@ -39,6 +41,10 @@ export class DailyLimit {
     return HIGHEST_LIMIT_CENTS - this.spentCents - this.#collectedCents;
   }
 
+  get cashLeftCents(): number {
+    return CASH_LIMIT_CENTS - this.#cashCents;
+  }
+
   /** Whether today's payments have gone beyond the limit from before the last raise. */
   get isRaiseUsed(): boolean {
     return this.cents > this.#cents && this.spentCents > this.#cents;
@@ -52,7 +58,12 @@ export class DailyLimit {
     if (day === this.#calendar.today) this.#collectedCents += cents;
   }
 
+  countCash(cents: number, day: string = this.#calendar.today): void {
+    if (day === this.#calendar.today) this.#cashCents += cents;
+  }
+
   startNewDay(): void {
+    this.#cashCents = 0;
     this.spentCents = 0;
     this.#collectedCents = 0;
   }

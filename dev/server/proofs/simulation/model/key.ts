@@ -4,7 +4,7 @@ import type { Outcome } from './outcome.ts';
 export interface KeyResult {
   request: string;
   outcome: Outcome;
-  /** Of the transaction or the top-up that it made. */
+  /** Of what it made, such as a transaction or a top-up. */
   madeId?: string;
   payment?: Payment | void;
 }

@@ -4,12 +4,17 @@ import type { Pot } from './pot.ts';
 
 /** What is reserved for one card payment: a slice for each authorisation, on the day of that. */
 export class Reservation {
+  /** Whether that is how it last ended. */
+  hasExpired = false;
+
   readonly #account: Account;
+  readonly #isCash: boolean;
   #slices: Payment[] = [];
   #expiresMs = 0;
 
-  constructor(account: Account) {
+  constructor(account: Account, isCash: boolean) {
     this.#account = account;
+    this.#isCash = isCash;
   }
 
   get pot(): Pot | undefined {
@@ -28,11 +33,13 @@ export class Reservation {
     if (first) account.note('reservation grew');
     if (first && first.day !== account.calendar.today) account.note('reservation grew days later');
 
+    this.hasExpired = false;
     this.#expiresMs = first ? Math.max(this.#expiresMs, expiresMs) : expiresMs;
     account.addChore(this.#expiresMs, () => this.expireIfDue());
 
     // The slices together are one pending payment.
     const slice = account.startPayment(pot, cents);
+    if (this.#isCash) account.limit.countCash(cents);
     this.#slices.push(slice);
     account.pending.delete(slice);
     account.pending.add(this);
@@ -50,6 +57,7 @@ export class Reservation {
   reduceTo(cents: number): void {
     for (const freed of this.#take(Math.max(0, this.cents - cents), this.#slices.toReversed())) {
       this.#account.giveBack(freed);
+      if (this.#isCash) this.#account.limit.countCash(-freed.cents, freed.day);
     }
   }
 
@@ -66,6 +74,7 @@ export class Reservation {
     if (this.cents === 0 || this.#expiresMs > calendar.nowMs) return;
 
     interest.countFrom(dayAt(this.#expiresMs), this.cents);
+    this.hasExpired = true;
     this.release(0);
   }
 

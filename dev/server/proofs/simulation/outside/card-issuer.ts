@@ -1,17 +1,31 @@
-import type { CardOrder, CardProcessor } from '@pots/server/providers/card-processor.ts';
+import type { CardOrder, CardProcessor, Verdict } from '@pots/server/providers/card-processor.ts';
 import type { Card } from '../model/account.ts';
+import type { OnlinePurchase } from '../model/online-purchase.ts';
 import type { Random } from '../../../stand-ins/random.ts';
 import { Provider } from './provider.ts';
 
+interface Authentication {
+  purchase: OnlinePurchase;
+  random: Random;
+  /** What the shop does when it first hears how the question ended. */
+  onVerdict?: () => void;
+}
+
 export class CardIssuer extends Provider implements CardProcessor {
   readonly #cards = new Map<string, { card: Card; last4: string; random: Random }>();
+  readonly #authentications = new Map<string, Authentication>();
 
-  /** The cards that it has yet to make or to block. */
+  /** The cards that it has yet to make or to block, and the verdicts that it waits for. */
   get awaitedCalls(): number {
-    return this.#cards
+    const cards = this.#cards
       .values()
-      .filter(({ card }) => !card.last4 || card.state === 'blocked')
-      .toArray().length;
+      .filter(({ card }) => !card.last4 || card.state === 'blocked');
+
+    return cards.toArray().length + this.#authentications.size;
+  }
+
+  expectVerdict(authenticationId: string, authentication: Authentication): void {
+    this.#authentications.set(authenticationId, authentication);
   }
 
   expectOrder(card: Card, random: Random): void {
@@ -33,6 +47,25 @@ export class CardIssuer extends Provider implements CardProcessor {
 
   async activateCard(): Promise<void> {
     this.pickUp();
+  }
+
+  async changePin(): Promise<void> {
+    this.pickUp();
+  }
+
+  async answerAuthentication(verdict: Verdict): Promise<void> {
+    this.pickUp();
+
+    const awaited = this.#authentications.get(verdict.authenticationId);
+    if (awaited?.purchase.state !== verdict.state) {
+      this.complain(`The model's verdict is ${awaited?.purchase.state ?? 'none'}`, verdict);
+    }
+
+    awaited.onVerdict?.();
+    awaited.onVerdict = undefined;
+    this.maybeLoseAnswer(awaited.random);
+    this.#authentications.delete(verdict.authenticationId);
+    this.tally.events.add(`processor hears ${verdict.state}`);
   }
 
   async blockCard(cardId: string): Promise<void> {

@@ -1,57 +1,93 @@
+import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
+import type { Random } from '../../../stand-ins/random.ts';
 import type { Customer } from '../customer.ts';
 import type { Card } from '../model/account.ts';
-import { CardPayment, type Part } from '../model/card-payment.ts';
-import { rememberPayment } from '../past-payments.ts';
+import { CardPayment, type Part, type Terms } from '../model/card-payment.ts';
+import type { OnlinePurchase, Price } from '../model/online-purchase.ts';
+import { foreignUnitsAt, PLAIN_SHOP, type Shop } from '../model/shops.ts';
+import { rememberPayment, type PastPayment } from '../past-payments.ts';
 import type { Message } from './network.ts';
+
+interface Setting {
+  shop?: Shop;
+  /** The authentication that its charges name. */
+  approval?: { id: string; purchase: OnlinePurchase };
+  /** For a sale that starts outside the customer's own turns. */
+  random?: Random;
+}
+
+/** What the processor says about the shop and the price, in any message. */
+export function detailsOf(shop: Shop, { cents, foreignUnits }: Price, random: Random): object {
+  const foreign = foreignUnits && { currency: shop.currency?.code, minorUnits: foreignUnits };
+
+  return {
+    merchantName: random.pick(shop.spellings),
+    ...shop.details,
+    amountCents: cents,
+    foreign: foreign || undefined,
+  };
+}
 
 /** Writes the processor's messages about one payment, and enters their money in its records. */
 export class CardSale {
+  readonly paymentId = randomUUID();
+  readonly payment: CardPayment;
+  readonly shop: Shop;
+
   readonly #customer: Customer;
-  readonly #payment: CardPayment;
-  readonly #paymentId = randomUUID();
+  readonly #random: Random;
   readonly #about: object;
 
-  constructor(customer: Customer, card: Card) {
+  constructor(
+    customer: Customer,
+    card: Card,
+    { shop = PLAIN_SHOP, approval, random = customer.random }: Setting = {},
+  ) {
     const { account, accountId } = customer;
 
     this.#customer = customer;
-    this.#payment = new CardPayment(account, card);
+    this.#random = random.fork();
+    this.shop = shop;
+    this.payment = new CardPayment(account, card, shop, approval?.purchase);
     this.#about = {
       accountId,
       cardId: card.id,
-      paymentId: this.#paymentId,
-      merchantName: 'Bakkerij',
+      paymentId: this.paymentId,
+      authenticationId: approval?.id,
     };
+    customer.sales.push(this);
   }
 
-  authorisation(amountCents: number, expiresMs?: number): Message {
+  authorisation(cents: number, terms: Terms = {}): Message {
+    const { expiresMs, allowsPartial } = terms;
     const expiresAt = expiresMs && new Date(expiresMs).toISOString();
+    const price = this.#priceOf(cents);
 
     return {
-      name: 'card authorisation',
-      from: 'cardProcessor',
-      input: { type: 'authorisation', amountCents, expiresAt, ...this.#about },
+      ...this.#message('authorisation', price, { expiresAt, allowsPartial }),
       mayBeDropped: true,
-      apply: () => this.#payment.authorise(amountCents, expiresMs),
+      apply: () => this.payment.authorise(price, terms),
+      checkAnswer: ({ approvedCents }) =>
+        assert.equal(approvedCents, allowsPartial ? this.payment.approvedCents : undefined),
     };
   }
 
   check(): Message {
-    return { ...this.authorisation(0), name: 'card check', apply: () => this.#payment.check() };
+    return { ...this.authorisation(0), name: 'card check', apply: () => this.payment.check() };
   }
 
-  increment(amountCents: number, id: string = randomUUID()): Message {
-    const { input, ...authorisation } = this.authorisation(amountCents);
+  increment(cents: number, id: string = randomUUID()): Message {
+    const { input, ...authorisation } = this.authorisation(cents);
 
     return { ...authorisation, name: 'card increment', input: { ...input, id } };
   }
 
   /** The processor does not know whether the bank has approved it, declined it or seen it. */
-  incrementThatTimesOut(amountCents: number): Message[] {
+  incrementThatTimesOut(cents: number): Message[] {
     const timedOutId = randomUUID();
-    const increment = this.increment(amountCents, timedOutId);
-    const { input, ...reversal } = this.partialReversal(amountCents);
+    const increment = this.increment(cents, timedOutId);
+    const { input, ...reversal } = this.partialReversal(cents);
 
     function apply(): void {
       increment.predicted ??= 'idempotency_key_voided';
@@ -64,26 +100,35 @@ export class CardSale {
     ];
   }
 
-  partialReversal(amountCents: number): Message {
+  advice(cents: number): Message {
+    const price = this.#priceOf(cents);
+
     return {
-      name: 'card reversal of a part',
-      from: 'cardProcessor',
-      input: { type: 'reversal', amountCents, id: randomUUID(), ...this.#about },
+      ...this.#message('advice', price, { id: randomUUID() }),
       mayBeDropped: true,
-      apply: () => this.#payment.reverse(amountCents),
+      apply: () => this.payment.advise(price),
     };
   }
 
-  settlement(amountCents: number, { isFinal = true }: { isFinal?: boolean } = {}): Message {
-    const id = randomUUID();
-    this.#customer.stage.providers.cardProcessor.receivedCents += amountCents;
+  partialReversal(cents: number): Message {
+    return {
+      ...this.#message('reversal', this.#priceOf(cents), { id: randomUUID() }),
+      name: 'card reversal of a part',
+      mayBeDropped: true,
+      apply: () => this.payment.reverse(cents),
+    };
+  }
+
+  /** Its foreign amount may be missing, or at another rate than the reservation's. */
+  settlement(cents: number, { isFinal = true }: { isFinal?: boolean } = {}): Message {
+    const units = foreignUnitsAt(this.shop, cents);
+    const price = { cents, foreignUnits: units && this.#random.pick([units - 1, undefined]) };
+    this.#customer.stage.providers.cardProcessor.receivedCents += cents;
 
     return {
-      name: 'card settlement',
-      from: 'cardProcessor',
-      input: { type: 'settlement', amountCents, isFinal, id, ...this.#about },
+      ...this.#message('settlement', price, { isFinal, id: randomUUID() }),
       apply: () => {
-        this.#remember(this.#payment.settle(amountCents, isFinal));
+        rememberPayment(this.#customer, this.#asPast(this.payment.settle(price, isFinal)));
         this.#customer.account.listIfClosed('settlement');
       },
     };
@@ -91,59 +136,103 @@ export class CardSale {
 
   release(type: 'reversal' | 'expiry'): Message {
     return {
-      name: `card ${type}`,
-      from: 'cardProcessor',
-      input: { type, ...this.#about },
+      ...this.#message(type, { cents: 0 }, { amountCents: undefined }),
       mayBeDropped: true,
-      apply: () => this.#payment.letGo(),
+      apply: () => this.payment.letGo(type),
     };
   }
 
-  refund(amountCents: number, { namesPayment = true }: { namesPayment?: boolean } = {}): Message {
+  refund(cents: number, { namesPayment = true }: { namesPayment?: boolean } = {}): Message {
     const { account, stage } = this.#customer;
-    const id = randomUUID();
-    const paymentId = namesPayment ? this.#paymentId : null;
-    stage.providers.cardProcessor.receivedCents -= amountCents;
+    stage.providers.cardProcessor.receivedCents -= cents;
 
     return {
-      name: namesPayment ? 'card refund' : 'card refund of no payment',
-      from: 'cardProcessor',
-      input: { type: 'refund', amountCents, id, ...this.#about, paymentId },
+      ...this.#refundMessage('refund', cents, namesPayment),
       apply: () => {
-        if (namesPayment) this.#payment.refund(amountCents);
-        else account.credit(amountCents);
+        if (namesPayment) this.payment.refund(cents);
+        else account.credit(cents);
 
-        account.inbox.tell('card_refund', { cents: amountCents });
+        account.inbox.tell('card_refund', { cents });
         account.listIfClosed('refund');
       },
     };
   }
 
-  #remember(part: Part): void {
-    rememberPayment(this.#customer, {
-      payment: part,
-      findTransactionId: () => this.#lookUp(part),
-      unrefundedCents: () => this.#payment.unrefundedCents(part),
-      giveBack: () => [this.refund(part.priceCents)],
-      onPotChange: (pot) => {
-        this.#payment.refundPot = pot;
+  refundReversal(cents: number, { namesPayment = true }: { namesPayment?: boolean } = {}): Message {
+    const { account, stage } = this.#customer;
+    stage.providers.cardProcessor.receivedCents += cents;
+
+    return {
+      ...this.#refundMessage('refund_reversal', cents, namesPayment),
+      apply: () => {
+        if (namesPayment) this.payment.reverseRefund(cents);
+        else account.takeRefundBack(cents);
       },
-    });
+    };
   }
 
-  /** The answer to a settlement holds no id. */
-  async #lookUp(part: Part): Promise<string> {
-    const booked = await this.#customer.stage.bank.db
+  /** The payment as its customer sees it while it is only reserved. */
+  asReserved(): PastPayment | undefined {
+    const row = this.payment.reservedRow;
+
+    return (
+      row && {
+        payment: row,
+        whole: this.payment,
+        findTransactionId: () => this.#lookUp('pending', 0, row.cents),
+      }
+    );
+  }
+
+  #priceOf(cents: number): Price {
+    return { cents, foreignUnits: foreignUnitsAt(this.shop, cents) };
+  }
+
+  #message(type: string, price: Price, fields: object): Omit<Message, 'apply'> {
+    const details = detailsOf(this.shop, price, this.#random);
+
+    return {
+      name: `card ${type}`,
+      from: 'cardProcessor',
+      input: { type, ...details, ...this.#about, ...fields },
+    };
+  }
+
+  #refundMessage(type: string, cents: number, namesPayment: boolean): Omit<Message, 'apply'> {
+    const fields = { id: randomUUID(), paymentId: namesPayment ? this.paymentId : null };
+    const message = this.#message(type, this.#priceOf(cents), fields);
+
+    return namesPayment ? message : { ...message, name: `${message.name} of no payment` };
+  }
+
+  #asPast(part: Part): PastPayment {
+    const { parts, refunds } = this.payment;
+
+    return {
+      payment: part,
+      whole: this.payment,
+      shop: this.shop,
+      findTransactionId: () => this.#lookUp('booked', parts.indexOf(part), part.cents),
+      unrefundedCents: (paidBackCents) => refunds.leftOf(part, parts, paidBackCents),
+      giveBack: () => [this.refund(part.priceCents)],
+      onPotChange: (pot) => {
+        this.payment.refundPot = pot;
+      },
+    };
+  }
+
+  /** The answer to the processor holds no id. */
+  async #lookUp(state: Part['state'], index: number, cents: number): Promise<string> {
+    const rows = await this.#customer.stage.bank.db
       .selectFrom('payments')
       .select(['id', 'amountCents'])
-      .where((where) => where.and({ cardPaymentId: this.#paymentId, state: 'booked' }))
-      .where('amountCents', '<=', 0)
+      .where((where) => where.and({ cardPaymentId: this.paymentId, kind: 'card_payment', state }))
       .orderBy('position')
       .execute();
 
-    const found = booked[this.#payment.parts.indexOf(part)];
-    if (found?.amountCents !== -part.cents) {
-      throw new Error(`The bank has booked no settlement of ${part.cents} cents`);
+    const found = rows[index];
+    if (!found || found.amountCents + cents !== 0) {
+      throw new Error(`The bank has no ${state} card payment of ${cents} cents`);
     }
 
     return found.id;

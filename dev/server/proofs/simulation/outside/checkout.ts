@@ -5,19 +5,18 @@ import type {
   IdealProvider,
 } from '@pots/server/providers/ideal-provider.ts';
 import { DAY_MS, type Calendar } from '../model/calendar.ts';
-import type { Topup } from '../model/topup.ts';
+import { hasOutcome, type IdealOrder, type Report } from '../model/ideal-order.ts';
 import type { Tally } from '../tally.ts';
 import { Provider } from './provider.ts';
 
 const SECOND_THOUGHTS_MS = 7 * DAY_MS;
 
-export interface CheckoutPayment {
+export interface CheckoutPayment extends Report {
   id: string;
-  status: IdealPayment['status'];
-  cents: number;
+  returnUrl: string;
   createdMs: number;
   /** What the model says that the bank knows of it. */
-  topup: Topup;
+  order: IdealOrder;
   hasGivenLastWord?: boolean;
 }
 
@@ -35,30 +34,35 @@ export class Checkout extends Provider implements IdealProvider {
   }
 
   /** The address holds all there is to know, so a payment that nobody opens takes no memory. */
-  async createPayment(amount: IdealAmount): Promise<IdealPayment & { checkoutUrl: string }> {
+  async createPayment(
+    amount: IdealAmount,
+    returnUrl: string,
+  ): Promise<IdealPayment & { checkoutUrl: string }> {
     this.pickUp();
 
     const id = randomUUID();
-    const checkoutUrl = `https://checkout.example/${id}/${amount.value}`;
+    const query = new URLSearchParams({ id, euros: amount.value, returnUrl });
+    const checkoutUrl = `https://checkout.example/?${query.toString()}`;
 
     return { id, status: 'open', amount, checkoutUrl };
   }
 
-  open(checkoutUrl: string, topup: Topup): CheckoutPayment {
-    const [id = '', euros = ''] = checkoutUrl.split('/').slice(-2);
+  open(checkoutUrl: string, order: IdealOrder): CheckoutPayment {
+    const query = Object.fromEntries(new URL(checkoutUrl).searchParams);
+    const { id = '', euros = '', returnUrl = '' } = query;
     const cents = Number(euros.replace('.', ''));
     const createdMs = this.#calendar.nowMs;
 
-    const payment: CheckoutPayment = { id, status: 'open', cents, createdMs, topup };
+    const payment: CheckoutPayment = { id, returnUrl, status: 'open', cents, createdMs, order };
     this.#payments.set(id, payment);
 
     return payment;
   }
 
-  canChange({ status, createdMs }: CheckoutPayment): boolean {
-    const isRecent = this.#calendar.nowMs <= createdMs + SECOND_THOUGHTS_MS;
+  canChange(payment: CheckoutPayment): boolean {
+    const isRecent = this.#calendar.nowMs <= payment.createdMs + SECOND_THOUGHTS_MS;
 
-    return status === 'open' || (status !== 'paid' && isRecent);
+    return !hasOutcome(payment) || (payment.status !== 'paid' && isRecent);
   }
 
   async getPayment(id: string): Promise<IdealPayment> {
@@ -67,7 +71,10 @@ export class Checkout extends Provider implements IdealProvider {
     const payment = this.#payments.get(id);
     if (!payment) throw new Error('This payment ended long ago');
 
-    payment.topup.hear(payment);
+    payment.order.hear(payment);
+    if (payment.status !== 'open' && !hasOutcome(payment)) {
+      this.tally.events.add(`bank hears ${payment.status}`);
+    }
     payment.hasGivenLastWord = !this.canChange(payment);
 
     const amount = { currency: 'EUR', value: (payment.cents / 100).toFixed(2) };

@@ -1,5 +1,8 @@
 import { TOPUP_WEBHOOK_PATH } from '@pots/server/banking/topups/webhook.ts';
-import { CARD_CALLBACK_PATH } from '@pots/server/providers/card-processor.ts';
+import {
+  AUTHENTICATION_CALLBACK_PATH,
+  CARD_CALLBACK_PATH,
+} from '@pots/server/providers/card-processor.ts';
 import { CLEARING_CALLBACK_PATH } from '@pots/server/providers/clearing.ts';
 import { COLLECTIONS_CALLBACK_PATH } from '@pots/server/providers/collections.ts';
 import { asCallback, jsonPost } from '../../../harness/raw-requests.ts';
@@ -7,6 +10,7 @@ import { expectOutcome, type Customer } from '../customer.ts';
 import type { Outcome } from '../model/outcome.ts';
 import type { Random } from '../../../stand-ins/random.ts';
 import type { Stage } from '../stage.ts';
+import type { Reply } from '../wire.ts';
 
 const USUAL_TURNS = 4;
 const LATE_TURNS = 60;
@@ -14,7 +18,7 @@ const LATE_TURNS = 60;
 /** What a provider tells the bank about one customer's money, with the model's rule for it. */
 export interface Message {
   name: string;
-  from: 'clearing' | 'collector' | 'cardProcessor' | 'ideal';
+  from: 'clearing' | 'collector' | 'cardProcessor' | 'authenticator' | 'ideal';
   input: object;
   /** The provider does not send it until it gets 200, so the bank must manage without. */
   mayBeDropped?: boolean;
@@ -22,6 +26,14 @@ export interface Message {
   apply(): Outcome | void;
   /** What the model said of the first copy. Every other must get the same answer. */
   predicted?: Outcome;
+  /** For what an answer holds beside its outcome. */
+  checkAnswer?(answer: Answer): void;
+}
+
+interface Answer {
+  reason?: string;
+  approvedCents?: number;
+  state?: string;
 }
 
 /** Sends the messages about one payment, in order, over a network that does as it pleases. */
@@ -58,9 +70,10 @@ export function post(customer: Customer, random: Random, messages: Message[]): v
 /** The message arrives now. */
 export async function deliver(customer: Customer, message: Message): Promise<void> {
   const predicted = predict(customer, message);
-  const actual = await transmit(customer.stage, message);
+  const { outcome: actual, answer } = await transmit(customer.stage, message);
 
   expectOutcome(customer, message, { predicted, actual });
+  message.checkAnswer?.(answer);
   customer.stage.tally.messages.add(message.name);
 }
 
@@ -71,18 +84,22 @@ export function predict({ account }: Customer, message: Message): Outcome {
   return message.predicted;
 }
 
-/** Returns "done", or why the bank declines. */
-export async function transmit({ bank, wire }: Stage, { from, input }: Message): Promise<string> {
+/** The outcome is "done", or why the bank declines. */
+export async function transmit(
+  { bank, wire }: Stage,
+  { from, input }: Message,
+): Promise<Reply<Answer>> {
   const { settings, clock } = bank.server.bank;
   const { path, secret } = {
     clearing: { path: CLEARING_CALLBACK_PATH, secret: settings.clearingSecret },
     collector: { path: COLLECTIONS_CALLBACK_PATH, secret: settings.clearingSecret },
     cardProcessor: { path: CARD_CALLBACK_PATH, secret: settings.cardSecret },
+    authenticator: { path: AUTHENTICATION_CALLBACK_PATH, secret: settings.cardSecret },
     ideal: { path: TOPUP_WEBHOOK_PATH, secret: undefined },
   }[from];
 
   const request = asCallback(jsonPost(path, input), secret, clock);
-  const { outcome, answer } = await wire.send<{ approved?: boolean; reason: string }>(request);
+  const { outcome, answer } = await wire.send<Answer>(request);
 
-  return answer.approved === false ? answer.reason : outcome;
+  return { outcome: answer.reason ?? outcome, answer };
 }
