@@ -47,6 +47,7 @@ export function unreserved(sums: Partial<StoredCardPayment> = {}): StoredCardPay
     spentDay: null,
     spentCents: 0,
     isClosed: false,
+    keptFacts: null,
     reservation: null,
     facts: null,
     ...sums,

@@ -54,17 +54,22 @@ export function paymentsThat(
   return tookStep ? [payment as Payment] : [];
 }
 
-/** A foreign payment or cash as it stood at one step, so that no later step changes a statement. */
+/** A card payment that is foreign, cash or without a name, as it stood at one step, so that no later step changes a statement. */
 export interface EntryMemo extends Pick<Purchase, 'channel' | 'country' | 'foreign'> {
   /** What `foreign` is in euros. */
   cents: number;
+  /** A later message may still name its shop. */
+  isUnnamed?: boolean;
 }
 
-function memoOf({ purchase, amountCents, owedCents }: Payment): EntryMemo | undefined {
-  if (!purchase?.foreign && purchase?.channel !== 'cash_machine') return undefined;
+function memoOf(payment: Payment): EntryMemo | undefined {
+  const { kind, counterpartyName, purchase, amountCents, owedCents } = payment;
+  const isUnnamed = kind === 'card_payment' && !counterpartyName;
+  if (!isUnnamed && !purchase?.foreign && purchase?.channel !== 'cash_machine') return undefined;
 
-  const { channel, country, foreign } = purchase;
-  return { channel, country, foreign, cents: Math.abs(amountCents) + owedCents };
+  const { channel, country, foreign } = purchase ?? {};
+  const cents = Math.abs(amountCents) + owedCents;
+  return { channel, country, foreign, cents, ...(isUnnamed && { isUnnamed }) };
 }
 
 /** A step's entry and its event, which always go together. */

@@ -1,4 +1,5 @@
 import { channels, limits, type OnlinePurchase, type RefusalCode } from '@pots/contract';
+import countries from 'i18n-iso-countries/index.js';
 import { z } from 'zod';
 import { providerId } from './provider-id.ts';
 
@@ -14,15 +15,23 @@ function detail<Schema extends z.ZodType>(
 
 const detailsSchema = z.object({
   merchantName: detail(z.string()),
-  /** The merchant category code. */
-  mcc: detail(z.string().regex(/^\d{4}$/u)),
+  /** The merchant category code. As a number, it has lost any leading zero. */
+  mcc: detail(
+    z.union([
+      z.string().regex(/^\d{4}$/u),
+      z
+        .int()
+        .min(1)
+        .max(9999)
+        .transform((code) => String(code).padStart(4, '0')),
+    ]),
+  ),
   town: detail(z.string()),
-  /** Two letters, as in ISO 3166-1. */
+  /** Any of ISO 3166-1's three codes, which becomes that of two letters. */
   country: detail(
     z
-      .string()
-      .regex(/^[a-z]{2}$/iu)
-      .toUpperCase(),
+      .union([z.string().regex(/^(?:[a-z]{2,3}|\d{1,3})$/iu), z.int().min(1).max(999)])
+      .transform((code) => countries.toAlpha2(code)),
   ),
   channel: detail(z.enum(channels)),
   /** This message's own amount in the shop's currency, in the smallest unit that ISO 4217 gives it. */

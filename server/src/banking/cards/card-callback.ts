@@ -47,11 +47,12 @@ async function authorise(bank: Bank, message: CardMessageOf<'authorisation'>): P
   const { refusal, payment, pots } = await authoriseInTime(bank, asked);
   if (refusal) return { approved: false, reason: refusal };
 
-  // A partial approval empties its pot, so money left there saves the look-up.
+  // A partial approval empties its pot, which saves most look-ups. A repeat comes without a payment,
+  // and gets the first answer whatever it allows.
   const hasMoneyLeft = pots.some(
     ({ id, balanceCents }) => id === payment?.potId && balanceCents > 0,
   );
-  if (!message.allowsPartial || hasMoneyLeft) return { approved: true };
+  if (payment && (!message.allowsPartial || hasMoneyLeft)) return { approved: true };
 
   const key = keyOfAuthorisation(message);
   return { approved: true, approvedCents: await partApproved(bank, message.accountId, key) };

@@ -6,7 +6,7 @@ import { withAccountLock } from '../../ledger/account-lock.ts';
 import { today, type Clock } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import type { Tables } from '../../platform/database/tables.ts';
-import { payingPotId } from '../card-rules/operations/card-link.ts';
+import { payingPotId, temporaryPotOn } from '../card-rules/operations/card-link.ts';
 
 export const INFORM_CARD_PROCESSOR = 'inform-card-processor';
 
@@ -33,15 +33,15 @@ const SHOWN = [
 
 export function toCard(card: Pick<CardRow, (typeof SHOWN)[number]>, clock: Clock): Card {
   const { id, state, last4, temporaryUntil: until, switchedOff, orderedAt, activatedAt } = card;
-  const linkedPotId = payingPotId(card, today(clock));
+  const day = today(clock);
 
   return {
     id,
     state,
     last4: activatedAt && last4,
-    linkedPotId,
-    linkEnd:
-      until && linkedPotId !== card.linkedPotId ? { until, nextPotId: card.linkedPotId } : null,
+    linkedPotId: payingPotId(card, day),
+    // Also from Main to Main, as that still sets rules aside.
+    linkEnd: until && temporaryPotOn(card, day) ? { until, nextPotId: card.linkedPotId } : null,
     switchedOff,
     orderedAt: orderedAt.toISOString(),
   };

@@ -12,6 +12,12 @@ const PLACES = {
   'a subscription from America': { ...chargeAt('streaming'), country: 'US' },
   'a cash machine': chargeAt('cash'),
   'only the code for cash': { mcc: '6011' },
+  'the code for cash as a number': { mcc: 6011 },
+  'only an authentication, from America': { authenticationId: 'unknown', country: 'US' },
+  'the country in three letters': { country: 'usa' },
+  'the country in digits': { country: '840' },
+  'the country as a number': { country: 36 },
+  'Europe in three letters': { country: 'DEU' },
   Switzerland: { ...chargeAt('belgium'), country: 'CH' },
   Japan: chargeAt('japan'),
   'only the country Türkiye': { country: 'TR' },
@@ -19,9 +25,22 @@ const PLACES = {
 };
 
 test.for([
-  ['online', ['a web shop', 'a web shop in America']],
-  ['cash', ['a cash machine', 'only the code for cash', 'cash in Japan']],
-  ['outside_europe', ['Japan', 'only the country Türkiye', 'cash in Japan']],
+  ['online', ['a web shop', 'a web shop in America', 'only an authentication, from America']],
+  [
+    'cash',
+    ['a cash machine', 'only the code for cash', 'the code for cash as a number', 'cash in Japan'],
+  ],
+  [
+    'outside_europe',
+    [
+      'Japan',
+      'only the country Türkiye',
+      'the country in three letters',
+      'the country in digits',
+      'the country as a number',
+      'cash in Japan',
+    ],
+  ],
 ] as const)(
   'switching off %s declines only that',
   async ([use, declined], { bank, anna, card: { cardId } }) => {

@@ -29,7 +29,7 @@ export function operationFor(message: CardMessage, now: Date): PaymentOperation 
     case 'reversal':
       return reversalOf(message);
     case 'expiry':
-      return releaseReservation({ ...message, ...purchaseDetailsOf(message), reason: 'expired' });
+      return releaseReservation({ ...message, reason: 'expired' });
     case 'refund':
     case 'refund_reversal': {
       const key = keyOfMessage(message.type, message.id, message);
@@ -71,7 +71,7 @@ function expiryOf({ expiresAt }: Pick<CardMessageOf<'advice'>, 'expiresAt'>, now
 
 function reversalOf(message: CardMessageOf<'reversal'>): PaymentOperation {
   const { id, cardId, paymentId, amountCents } = message;
-  const whole = { cardId, paymentId, ...purchaseDetailsOf(message), reason: 'cancelled' } as const;
+  const whole = { cardId, paymentId, reason: 'cancelled' } as const;
   if (typeof amountCents !== 'number') return releaseReservation(whole);
 
   // Without an id, only its amount tells a second reversal from a repeat.

@@ -1,6 +1,7 @@
 import { test as base } from '@pots/dev-server/harness/with-card.ts';
 import { chargeAt } from '@pots/dev-server/stand-ins/shops.ts';
 import { expect } from 'vitest';
+import { DAY_MS } from '../../platform/clock.ts';
 
 /** The processor's messages about one payment, with no more details than they are given. */
 const test = base.extend('tell', ({ bank, card }) => {
@@ -84,7 +85,7 @@ test('a settlement’s code does not undo the customer’s own category', async 
 });
 
 test.for([
-  { merchantName: 7, mcc: 5411, town: {}, country: 'NLD', channel: 'moto', foreign: 'yen' },
+  { merchantName: 7, mcc: 54110, town: {}, country: 'ZZZ', channel: 'moto', foreign: 'yen' },
   { mcc: '54', town: '+31 20 123 4567', foreign: { currency: 'ZZZ', minorUnits: 5 } },
   { town: 'HELP.SHOP.COM', foreign: { currency: 'EUR', minorUnits: 10_00 }, authenticationId: '' },
   { town: '\u0000', foreign: { currency: 'USD', minorUnits: 1.5 } },
@@ -101,7 +102,7 @@ test.for([
   },
 );
 
-test.for(['authorisation', 'advice', 'settlement', 'reversal', 'refund'])(
+test.for(['authorisation', 'advice', 'settlement', 'refund'])(
   'a first %s ties the payment to the pot of its rule, whatever the rules become',
   async (first, { anna, tell, card: { pots } }) => {
     const atSupermarket = chargeAt('supermarket', 1_00);
@@ -117,6 +118,101 @@ test.for(['authorisation', 'advice', 'settlement', 'reversal', 'refund'])(
     expect(new Set(potIds)).toEqual(new Set([pots.Main]));
   },
 );
+
+test('a reversal, an expiry or a decline that comes first ties no pot', async ({
+  anna,
+  tell,
+  card: { pots },
+}) => {
+  await anna.payFrom({ potId: pots.Main, category: 'groceries' });
+
+  for (const [type, amountCents] of [
+    ['reversal', 1_00],
+    ['reversal'],
+    ['expiry'],
+    ['authorisation', 31_00],
+  ]) {
+    const paymentId = crypto.randomUUID();
+    await tell(type, amountCents, { paymentId });
+    await tell('authorisation', 6_00, { paymentId, merchantName: 'Buurtsuper', mcc: '5411' });
+    await tell('settlement', 5_00, { paymentId });
+
+    expect(await newest(anna), type).toMatchObject({
+      potId: pots.Main,
+      counterpartyName: 'Buurtsuper',
+    });
+  }
+  expect(await anna.balances()).toEqual({ Main: 50_00, Holiday: 30_00 });
+});
+
+test('a later channel does not take the code for cash past its limit, or into a round-up', async ({
+  bank,
+  anna,
+  tell,
+  card: { pots },
+}) => {
+  await bank.fillPots(anna, { Main: 1000_00 });
+  await anna.payFrom({ potId: pots.Main, category: 'cash' });
+  await anna.setRoundUps({ potId: pots.Holiday });
+  await tell('authorisation', 400_50, { mcc: '6011' });
+
+  expect((await tell('authorisation', 100_00, { channel: 'shop' })).reason).toBe(
+    'cash_limit_exceeded',
+  );
+  await tell('settlement', 400_50, { channel: 'shop' });
+
+  expect(await newest(anna)).toMatchObject({
+    category: 'cash',
+    purchase: { channel: 'cash_machine' },
+  });
+  expect((await anna.balances()).Holiday).toBe(30_00);
+});
+
+test('a name that comes late fills the row, and leaves the statement as it was', async ({
+  bank,
+  anna,
+  tell,
+}) => {
+  const named = {
+    counterpartyName: 'ALBERT HEIJN 1432',
+    partyKey: expect.any(String),
+    category: 'groceries',
+  };
+  const paymentId = 'grown';
+  await tell('authorisation', 10_00);
+  await tell('authorisation', 1_00, { paymentId, mcc: '5812' });
+  const { today } = await anna.overview();
+  await bank.advanceBy(DAY_MS);
+  const statement = () => anna.statement({ format: 'csv', from: today, to: today });
+  const before = await statement();
+
+  await tell('settlement', 10_00, { merchantName: 'ALBERT HEIJN 1432' });
+  await tell('authorisation', 1_00, { paymentId, merchantName: 'De Hoek' });
+
+  expect(await anna.transactions({ type: 'card' })).toMatchObject([
+    { counterpartyName: 'De Hoek', category: 'eating_out' },
+    named,
+  ]);
+  expect(before).toMatch(/10[.,]00/u);
+  expect(await statement()).toBe(before);
+});
+
+test('an advice on an empty pot keeps its details for a bare settlement', async ({
+  anna,
+  tell,
+  card: { pots },
+}) => {
+  await anna.move({ fromPotId: pots.Holiday, toPotId: pots.Main, amountCents: 30_00 });
+  await tell('advice', 20_00, { merchantName: 'Geldmaat', mcc: '6011', country: 'DE' });
+  await tell('reversal', 5_00);
+  await tell('settlement', 15_00);
+
+  expect(await newest(anna)).toMatchObject({
+    counterpartyName: 'Geldmaat',
+    category: 'cash',
+    purchase: { channel: 'cash_machine', country: 'DE' },
+  });
+});
 
 test('a decline names the shop as people know it and the rule, and offers the move', async ({
   bank,

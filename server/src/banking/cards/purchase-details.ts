@@ -1,30 +1,31 @@
 import { limits, salvageText, type ForeignAmount, type Purchase } from '@pots/contract';
 import { data as currencies } from 'currency-codes';
 import type { CardDetails } from '../../providers/card-processor.ts';
-import type { PurchaseDetails } from './operations/purchase-facts.ts';
+import { withChannelOfCode, type PurchaseDetails } from './operations/purchase-facts.ts';
 
 const DECIMALS = new Map(currencies.map(({ code, digits }) => [code, digits]));
-/** Cash at a bank's counter, and from a machine. */
-const CASH_CODES = new Set(['6010', '6011']);
 /** Web shops often send their phone number or their site in place of a town. */
 const NO_TOWN = /^\P{L}*$|\.(?:com|net|org|nl|eu|io|co)\b|\//iu;
 
 /** What we can use of a message's details. */
-export function purchaseDetailsOf(details: CardDetails): PurchaseDetails {
-  const { mcc, country, channel } = details;
+export function purchaseDetailsOf(
+  details: CardDetails & { authenticationId?: string | null | undefined },
+): PurchaseDetails {
+  const { mcc, country, channel, authenticationId } = details;
   const town = salvageText(details.town ?? '', limits.nameLength);
 
   const known = Object.entries({
     mcc,
     town: NO_TOWN.test(town) ? undefined : town,
     country,
-    channel: mcc && CASH_CODES.has(mcc) ? 'cash_machine' : channel,
+    // Only a web shop asks for an authentication.
+    channel: channel ?? (authenticationId && 'online'),
     foreign: foreignAmountOf(details),
   }).filter(([, value]) => value);
 
   return {
     merchantName: salvageText(details.merchantName ?? '', limits.nameLength) || null,
-    purchase: known.length > 0 ? (Object.fromEntries(known) as Purchase) : null,
+    purchase: known.length > 0 ? withChannelOfCode(Object.fromEntries(known) as Purchase) : null,
   };
 }
 

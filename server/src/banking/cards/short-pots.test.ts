@@ -26,13 +26,13 @@ test('a terminal that accepts a part gets what the pot has, also when it asks ag
   anna,
   card,
 }) => {
-  const ask = (paymentId: string, amountCents: number) =>
+  const ask = (paymentId: string, amountCents: number, allowsPartial = true) =>
     bank.cardNetwork.tellPots({
       ...card,
       type: 'authorisation',
       paymentId,
       amountCents,
-      allowsPartial: true,
+      allowsPartial,
       foreign: { currency: 'USD', minorUnits: Math.round(amountCents * 1.1) },
     });
 
@@ -45,8 +45,9 @@ test('a terminal that accepts a part gets what the pot has, also when it asks ag
   });
 
   await anna.move({ fromPotId: card.pots.Main, toPotId: card.pots.Holiday, amountCents: 70_00 });
-  expect([await ask('a', 10_00), await ask('b', 50_00)]).toEqual([
+  expect([await ask('a', 10_00), await ask('b', 50_00), await ask('b', 50_00, false)]).toEqual([
     { approved: true },
+    { approved: true, approvedCents: 20_00 },
     { approved: true, approvedCents: 20_00 },
   ]);
   expect(await anna.balances()).toEqual({ Main: 0, Holiday: 70_00 });

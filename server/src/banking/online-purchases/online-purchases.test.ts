@@ -66,31 +66,77 @@ test('a purchase is pushed at night, waits, and is paid from the pot that the cu
   expect((await anna.api.listMessages({})).needsYou).toEqual([]);
 });
 
-test('the chosen pot pays that purchase once, for no more than was approved', async ({
+const dollars = (minorUnits: number) => ({ foreign: { currency: 'USD', minorUnits } });
+
+/** Sends a message that names the purchase, and gives the reason if it is declined. */
+function chargerFor(bank, card, { authenticationId }) {
+  return async (amountCents: number, more = {}) => {
+    const ids = { id: crypto.randomUUID(), paymentId: crypto.randomUUID(), authenticationId };
+    const message = { ...card, ...ids, type: 'authorisation', amountCents, ...more };
+
+    return (await bank.cardNetwork.tellPots(message)).reason ?? 'ok';
+  };
+}
+
+test('a foreign purchase is covered in its currency, and for a tenth more in euros', async ({
   bank,
   anna,
-  card: { pots },
+  card,
 }) => {
-  const dollars = (minorUnits: number) => ({ foreign: { currency: 'USD', minorUnits } });
   const purchase = await bank.askApproval(anna, { amountCents: 10_00, ...dollars(11_00) }, BY_HAND);
-  const charge = async (amountCents: number, more = {}) => {
-    const { authenticationId } = purchase;
-    return (await bank.authoriseCard(anna, { amountCents, authenticationId, ...more })).reason;
-  };
+  const unpriced = await bank.askApproval(anna, { amountCents: 0, ...dollars(2_00) }, BY_HAND);
+  const charge = chargerFor(bank, card, purchase);
+  const chargeUnpriced = chargerFor(bank, card, unpriced);
 
   expect(await charge(10_00)).toBe('purchase_changed');
-  await approve(anna.phone, purchase, { potId: pots.Main });
-  expect([await charge(10_01), await charge(9_00, dollars(11_01))]).toEqual([
-    'purchase_changed',
-    'purchase_changed',
-  ]);
+  for (const one of [purchase, unpriced]) await approve(anna.phone, one, { potId: card.pots.Main });
 
-  await charge(1_00, { authenticationId: undefined });
-  await charge(2_00, { authenticationId: 'one that we never saw' });
-  await charge(10_20, dollars(11_00));
-  await charge(4_00);
+  expect([
+    await charge(10_01),
+    await charge(9_00, dollars(11_01)),
+    await charge(11_01, dollars(11_00)),
+    await chargeUnpriced(1_00),
+  ]).toEqual(times(4, () => 'purchase_changed'));
+  expect([
+    await charge(6_00, dollars(6_00)),
+    await charge(4_00, dollars(5_01)),
+    await charge(5_01, dollars(5_00)),
+    await charge(5_00, dollars(5_00)),
+    await chargeUnpriced(2_00, dollars(2_00)),
+    await charge(3_00, { authenticationId: 'one that we never saw' }),
+  ]).toEqual(['ok', 'purchase_changed', 'purchase_changed', 'ok', 'ok', 'ok']);
 
-  expect(await anna.balances()).toEqual({ Main: 59_80, Holiday: 23_00 });
+  expect(await anna.balances()).toEqual({ Main: 57_00, Holiday: 27_00 });
+});
+
+test('the chosen pot pays each shipment until the amount is reached, and a reversal gives room back', async ({
+  bank,
+  anna,
+  card,
+}) => {
+  const purchase = await bank.askApproval(anna, { amountCents: 50_00 }, BY_HAND);
+  const charge = chargerFor(bank, card, purchase);
+  await approve(anna.phone, purchase, { potId: card.pots.Main });
+
+  expect([
+    await charge(30_00, { paymentId: 'first' }),
+    await charge(10_00, { paymentId: 'first', type: 'settlement', isFinal: false }),
+    await charge(20_01),
+    await charge(20_00, { paymentId: 'second' }),
+    await charge(1),
+    await charge(1, { paymentId: 'first' }),
+  ]).toEqual(['ok', 'ok', 'purchase_changed', 'ok', 'purchase_changed', 'purchase_changed']);
+
+  await charge(15_00, { paymentId: 'second', type: 'reversal' });
+  await charge(5_00, { type: 'advice' });
+  await charge(5_00, { type: 'settlement', isFinal: true });
+  expect([
+    await charge(5_01),
+    await charge(5_00),
+    await charge(9_00, { channel: 'recurring' }),
+  ]).toEqual(['purchase_changed', 'ok', 'ok']);
+
+  expect(await anna.balances()).toEqual({ Main: 20_00, Holiday: 21_00 });
 });
 
 test('a shop that only checks the card is approved whatever the pot, and a later charge is ordinary', async ({

@@ -36,6 +36,18 @@ test('a link ends with its last day, while no job runs', async ({ bank, anna }) 
   expect(await ending(anna.api.deletePot({ potId: pots.Groceries }))).toBe('pot_linked_to_card');
 });
 
+test('a link for a while from Main to Main shows its end', async ({ bank, anna }) => {
+  const { pots, cardId, until } = await goOnHoliday(bank, anna);
+
+  await anna.api.linkCard({ cardId });
+  await anna.api.linkCard({ cardId, potId: pots.Main, until });
+
+  expect((await anna.overview()).card).toMatchObject({
+    linkedPotId: pots.Main,
+    linkEnd: { until, nextPotId: pots.Main },
+  });
+});
+
 test('it ends in Main where the pot before it is gone', async ({ bank, anna }) => {
   const { pots, potThatPays } = await goOnHoliday(bank, anna);
 

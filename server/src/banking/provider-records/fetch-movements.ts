@@ -46,7 +46,16 @@ export async function fetchMovements(
 }
 
 function rowOf(source: Source, listed: { at: string }): Insertable<Tables['providerMovements']> {
-  const { kind, id, uniqueId = id, holder, amountCents, payeeIban, key } = source.read(listed);
+  const {
+    kind,
+    id,
+    uniqueId = id,
+    holder,
+    amountCents,
+    payeeIban,
+    key,
+    authorises,
+  } = source.read(listed);
 
   return {
     reference: `${kind.name} ${uniqueId}`,
@@ -56,6 +65,7 @@ function rowOf(source: Source, listed: { at: string }): Insertable<Tables['provi
     amountCents,
     payeeIban: payeeIban ?? null,
     key: key ?? null,
+    authorises: authorises ?? null,
     occurredAt: new Date(listed.at),
     asListed: JSON.stringify(listed),
   };

@@ -10,7 +10,7 @@ import {
   keyOfScope,
   matching,
   rulesOf,
-  type CardUse,
+  type RuleFacts,
   type Rule,
   type StoredRule,
 } from './rule.ts';
@@ -19,7 +19,7 @@ const CORRECTIONS_FOR_OFFER = 3;
 const NEWEST_CORRECTIONS = 100;
 
 /** A card payment that the customer had another pot pay afterwards. */
-export interface Correction extends CardUse {
+export interface Correction extends RuleFacts {
   merchantName: string | null;
   /** That pot, which still exists, and the end of its lock. */
   potId: string;

@@ -8,7 +8,7 @@ const PRECEDENCE: RuleScope['kind'][] = ['shop', 'abroad', 'category'];
 export type Rule = Omit<CardRule, 'id'>;
 
 /** All that rules look at in a card payment. */
-export type CardUse = Pick<Payment, 'partyKey' | 'category' | 'purchase'>;
+export type RuleFacts = Pick<Payment, 'partyKey' | 'category' | 'purchase'>;
 
 export interface StoredRule {
   id: string;
@@ -43,7 +43,7 @@ export function keyOfScope(scope: RuleScope): string {
   return scope.kind === 'shop' ? `shop:${scope.partyKey}` : `category:${scope.category}`;
 }
 
-export function covers(scope: RuleScope, { partyKey, category, purchase }: CardUse): boolean {
+export function covers(scope: RuleScope, { partyKey, category, purchase }: RuleFacts): boolean {
   if (scope.kind === 'abroad') return isAbroad(purchase);
 
   return scope.kind === 'shop' ? scope.partyKey === partyKey : scope.category === category;
@@ -54,6 +54,6 @@ export function byPrecedence(a: Rule, b: Rule): number {
   return PRECEDENCE.indexOf(a.scope.kind) - PRECEDENCE.indexOf(b.scope.kind);
 }
 
-export function matching(rules: Rule[], use: CardUse): Rule[] {
+export function matching(rules: Rule[], use: RuleFacts): Rule[] {
   return rules.filter(({ scope }) => covers(scope, use));
 }

@@ -1,9 +1,10 @@
-import { shopOf, type DeclineReason, type Localised, type RuleScope } from '@pots/contract';
+import { limits, shopOf, type DeclineReason, type Localised, type RuleScope } from '@pots/contract';
 import { sql } from 'kysely';
 import type { Action, MessageType } from '../../../bank/messages/message-type.ts';
 import { named, type NamedPot } from '../../../bank/messages/phrases.ts';
 import { potOf } from '../../../ledger/account.ts';
 import { DAY_MS } from '../../../platform/clock.ts';
+import { euros } from '../../../platform/euros.ts';
 import { moveAction } from '../../accounts/move-action.ts';
 import type { DeclineEvent } from '../operations/decline.ts';
 import { wordsFor } from './rule-words.ts';
@@ -36,8 +37,8 @@ const WHY: Record<DeclineReason, Localised> = {
   },
   daily_limit_exceeded: { en: 'It was over your daily limit.', nl: 'Het was boven je daglimiet.' },
   cash_limit_exceeded: {
-    en: 'You can take out €500 in cash a day.',
-    nl: 'Je kunt € 500 per dag contant opnemen.',
+    en: `You can take out ${euros(limits.dailyCashCents, 'en')} in cash a day.`,
+    nl: `Je kunt ${euros(limits.dailyCashCents, 'nl')} per dag contant opnemen.`,
   },
   online_switched_off: {
     en: 'Online payments were switched off.',

@@ -1,15 +1,16 @@
 import { potOf } from '../../../ledger/account.ts';
 import type { PaymentOperation } from '../../../payments/payment.ts';
-import { spendApproval } from './approval.ts';
+import { chargeOf, spendApproval } from './approval.ts';
 import {
-  cardPaymentOf,
   cardPaymentReads,
-  outstandingCents,
+  keepingDetails,
   saveCardPayment,
+  tiedPaymentOf,
   type CardPaymentReads,
 } from './card-payment.ts';
 import { factsAfter } from './purchase-facts.ts';
 import { reserve, type ReservingMessage } from './reserve.ts';
+import { outstandingCents } from './sums.ts';
 
 /**
  * The network has approved this in our place, so nothing stops it. It reserves what its pot has.
@@ -24,17 +25,16 @@ export function takeAdvice(message: ReservingMessage): PaymentOperation<CardPaym
       const { card, matched, approval, counters } = found;
       if (!card) return { refusal: 'not_found' };
 
-      const before = cardPaymentOf(account, { ...found, card }, message, context);
+      const before = tiedPaymentOf(account, { ...found, card }, message, context);
       const advised = { ...before, authorisedCents: before.authorisedCents + message.amountCents };
-      const used = spendApproval(approval, message);
+      const neededCents = Math.min(message.amountCents, outstandingCents(advised));
+      const used = spendApproval(approval, chargeOf(message, neededCents));
 
       const pot = potOf(account, before.potId);
-      const amountCents = Math.min(
-        message.amountCents,
-        outstandingCents(advised),
-        pot?.balanceCents ?? 0,
-      );
-      if (!pot || amountCents === 0) return { effects: [saveCardPayment(advised), ...used] };
+      const amountCents = Math.min(neededCents, pot?.balanceCents ?? 0);
+      if (!pot || amountCents === 0) {
+        return { effects: [saveCardPayment(keepingDetails(advised, message, matched)), ...used] };
+      }
 
       const facts = factsAfter(before.facts, message, matched);
       const outgoing = { account, counters, pot, amountCents };

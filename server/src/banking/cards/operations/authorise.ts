@@ -5,14 +5,14 @@ import { obstacleTo, type OutgoingMoney } from '../../../payments/checks.ts';
 import type { PaymentDecision, PaymentOperation } from '../../../payments/payment.ts';
 import { defineInsert } from '../../../platform/database/bulk-write.ts';
 import { choosePot, readMatchedPurchase } from '../../card-rules/operations/choose-pot.ts';
-import { covers, spendApproval } from './approval.ts';
+import { chargeOf, contradicts, spendApproval } from './approval.ts';
 import { obstacleToCard, obstacleToCash } from './card-obstacles.ts';
 import {
-  cardPaymentOf,
   cardPaymentReads,
-  outstandingCents,
+  keepingDetails,
   readLinkedCard,
   saveCardPayment,
+  tiedPaymentOf,
   type CardPayment,
   type CardPaymentReads,
   type KeyedCardMessage,
@@ -20,6 +20,7 @@ import {
 import { recordDecline } from './decline.ts';
 import { factsAfter } from './purchase-facts.ts';
 import { reserve, type ReservingMessage } from './reserve.ts';
+import { outstandingCents } from './sums.ts';
 
 export interface AuthorisingMessage extends ReservingMessage {
   allowsPartial?: boolean | null | undefined;
@@ -76,14 +77,17 @@ export function authoriseCardPayment(
       const { card, matched, approval, counters } = found;
       if (!card) return { refusal: 'not_found' };
 
-      const before = cardPaymentOf(account, { ...found, card }, message, context);
+      const before = tiedPaymentOf(account, { ...found, card }, message, context);
       const authorised = { ...before, authorisedCents: before.authorisedCents + askedCents };
 
       // Its own settlement or reversal may have overtaken it, leaving less or nothing to reserve.
       const neededCents = Math.min(askedCents, outstandingCents(authorised));
       if (neededCents === 0) {
         const refusal = isSettledAlready(before, askedCents) ? undefined : 'idempotency_key_voided';
-        return { refusal, effects: [saveCardPayment(authorised)] };
+        return {
+          refusal,
+          effects: [saveCardPayment(keepingDetails(authorised, message, matched))],
+        };
       }
 
       const facts = factsAfter(before.facts, message, matched);
@@ -91,12 +95,12 @@ export function authoriseCardPayment(
         const declined = { ...before, reason, merchantName: facts.counterpartyName };
         const effects = recordDecline(account, { ...declined, amountCents: neededCents }, context);
 
-        return { refusal: reason, effects: [...effects, saveCardPayment(before)] };
+        return { refusal: reason, effects };
       };
 
       const cardObstacle = obstacleToCard(account, card, facts.purchase);
       if (cardObstacle) return decline(cardObstacle);
-      if (approval && !covers(approval, message)) return decline('purchase_changed');
+      if (contradicts(approval, chargeOf(message, neededCents))) return decline('purchase_changed');
 
       // A pot that has been deleted holds nothing, and no other pays instead.
       const pot = potOf(account, before.potId);
@@ -113,7 +117,7 @@ export function authoriseCardPayment(
       const approved = { ...before, authorisedCents: before.authorisedCents + approvedCents };
       const { payment, effects } = reserve(outgoing, approved, { message, facts }, context);
 
-      effects.push(...spendApproval(approval, message));
+      effects.push(...spendApproval(approval, chargeOf(message, outgoing.amountCents)));
       if (approvedCents < message.amountCents) {
         effects.push(
           savePartialApproval({ accountId: account.id, key: message.key.key, approvedCents }),

@@ -16,23 +16,32 @@ import {
   type PaymentOperation,
 } from '../../../payments/payment.ts';
 import { saveChangedPayment, saveNewPayment } from '../../../payments/store.ts';
+import type { PotChoice } from '../../card-rules/operations/choose-pot.ts';
 import {
   readSavingChoices,
   withRoundUp,
   type SavingChoices,
 } from '../../saving/operations/automatic-moves.ts';
-import { spendApproval } from './approval.ts';
+import { chargeOf, spendApproval } from './approval.ts';
 import {
-  cardPaymentOf,
   cardPaymentReads,
   factsOf,
   saveCardPayment,
+  tiedPaymentOf,
   type CardPaymentReads,
   type KeyedCardMessage,
   type StoredCardPayment,
 } from './card-payment.ts';
 import { countCash, freeSpending } from './card-spending.ts';
-import { factsAfter, isCash, shareOf, withForeign, type PurchaseFacts } from './purchase-facts.ts';
+import {
+  factsAfter,
+  isCash,
+  shareOf,
+  shopOfRecord,
+  withForeign,
+  type PurchaseFacts,
+} from './purchase-facts.ts';
+import { outstandingCents } from './sums.ts';
 
 type Settlement = KeyedCardMessage & { isFinal: boolean };
 
@@ -48,13 +57,14 @@ export function captureCardPayment(
       const { card, matched, approval, counters, choices } = found;
       if (!card) return { refusal: 'not_found' };
 
-      const before = cardPaymentOf(account, { ...found, card }, message, context);
+      const before = tiedPaymentOf(account, { ...found, card }, message, context);
       const settledCents = before.settledCents + message.amountCents;
       const payment = { ...before, settledCents, isClosed: before.isClosed || message.isFinal };
 
       const facts = factsAfter(before.facts, message, matched);
       const booking = collect({ account, counters, payment }, { message, facts }, context);
-      booking.effects.push(...spendApproval(approval, message));
+      const unauthorisedCents = Math.max(0, message.amountCents - outstandingCents(before));
+      booking.effects.push(...spendApproval(approval, chargeOf(message, unauthorisedCents)));
       if (!message.isFinal || isCash(facts.purchase)) return booking;
 
       return withRoundUp(
@@ -75,7 +85,7 @@ function collect(
     account,
     counters,
     payment,
-  }: { account: Account; counters: AccountCounters; payment: StoredCardPayment },
+  }: { account: Account; counters: AccountCounters; payment: StoredCardPayment & PotChoice },
   { message, facts }: { message: Settlement; facts: PurchaseFacts },
   context: DecisionContext,
 ): PaymentWithEffects {
@@ -129,10 +139,11 @@ function collect(
 
 /** The last part turns the pending payment itself into the booked one, so that it is one row. */
 function takeFromHold(part: Payment, hold: Payment, takenCents: number): PaymentWithEffects {
+  const shop = shopOfRecord(hold, part);
   const restCents = hold.amountCents + takenCents;
   if (restCents < 0) {
     const purchase = shareOf(hold.purchase, restCents, hold.amountCents);
-    const rest = saveChangedPayment(hold, { amountCents: restCents, purchase });
+    const rest = saveChangedPayment(hold, { ...shop, amountCents: restCents, purchase });
 
     return saveNewPayment(part, ...rest.effects);
   }
@@ -140,7 +151,7 @@ function takeFromHold(part: Payment, hold: Payment, takenCents: number): Payment
   const { amountCents, owedCents, state, bookedAt, purchase, category } = part;
   return saveChangedPayment(
     hold,
-    { amountCents, owedCents, state, bookedAt, purchase, category },
+    { ...shop, amountCents, owedCents, state, bookedAt, purchase, category },
     endFollowUp(hold),
   );
 }

@@ -20,32 +20,28 @@ import {
   type MatchedPurchase,
   type PotChoice,
 } from '../../card-rules/operations/choose-pot.ts';
-import { covers, readApproval, type Approval } from './approval.ts';
-import type { PurchaseDetails, PurchaseFacts } from './purchase-facts.ts';
+import { covers, readApproval, type ApprovalInUse, type Charge } from './approval.ts';
+import { factsAfter, type PurchaseDetails, type PurchaseFacts } from './purchase-facts.ts';
+import { SUM_COLUMNS, type Sums } from './sums.ts';
 
 export interface LinkedCard extends CardLink {
   state: CardState;
   switchedOff: CardUse[];
 }
 
-/**
- * What the processor's messages about one payment add up to so far. Its spending is what it has
- * reserved on the last day that it reserved anything.
- */
-export interface CardPayment extends Spending {
+/** Its spending is what it has reserved on the last day that it reserved anything. */
+export interface CardPayment extends Sums, Spending {
   accountId: string;
   /** The processor's id, which a `Payment` has as its `cardPaymentId`. */
   paymentId: string;
-  potId: string;
+  /** Null while only reversals or an expiry have arrived. */
+  potId: string | null;
   /** The rule that chose that pot. */
   rule: RuleScope | null;
   /** The payment record that last reserved money for it. */
   holdId: string | null;
-  authorisedCents: number;
-  reversedCents: number;
-  settledCents: number;
-  /** Finally settled, wholly reversed or expired by the processor: it reserves nothing any more. */
-  isClosed: boolean;
+  /** What messages said that made no record, such as an advice on an empty pot. */
+  keptFacts: PurchaseFacts | null;
 }
 
 /** Money that is still reserved for a card payment. */
@@ -65,7 +61,7 @@ export interface KeyedCardMessage extends PurchaseDetails {
 
 export interface StoredCardPayment extends CardPayment {
   reservation: Reservation | null;
-  /** As its newest record has them. */
+  /** As its newest record has them, or else as they were kept. */
   facts: PurchaseFacts | null;
 }
 
@@ -83,10 +79,8 @@ const CARD_PAYMENT_COLUMNS: Columns<CardPayment> = {
   potId: 'uuid',
   rule: 'jsonb',
   holdId: 'uuid',
-  authorisedCents: 'bigint',
-  reversedCents: 'bigint',
-  settledCents: 'bigint',
-  isClosed: 'boolean',
+  keptFacts: 'jsonb',
+  ...SUM_COLUMNS,
   ...SPENDING_COLUMNS,
 };
 
@@ -111,7 +105,7 @@ export const readCardPayment = defineRead<{ paymentId: string | null }, StoredCa
   { paymentId: 'text' },
   oneRow(`
     select ${selectList(CARD_PAYMENT_COLUMNS, 'card_payments')},
-      (${RESERVATION}) as reservation, (${FACTS}) as facts
+      (${RESERVATION}) as reservation, coalesce((${FACTS}), kept_facts::json) as facts
     from card_payments
     where (account_id, payment_id) = (wanted."accountId", wanted."paymentId")`),
 );
@@ -125,7 +119,7 @@ export interface CardPaymentReads {
   stored: StoredCardPayment | null;
   matched: MatchedPurchase;
   /** Read only for a message that names one. */
-  approval?: Approval | null;
+  approval?: ApprovalInUse | null;
   counters: AccountCounters;
 }
 
@@ -144,40 +138,55 @@ export function cardPaymentReads(
   };
 }
 
-/** Whichever message comes first ties the payment to its pot, and all later ones follow. */
 export function cardPaymentOf(
   account: Account,
-  { card, stored, matched, approval }: CardPaymentReads & { card: LinkedCard },
-  message: PurchaseDetails & { paymentId: string; amountCents?: number },
-  { today }: DecisionContext,
+  { stored }: Pick<CardPaymentReads, 'stored'>,
+  paymentId: string,
 ): StoredCardPayment {
-  if (stored) return stored;
-
-  const isApproved = approval && covers(approval, { amountCents: 0, ...message });
-  const { potId, rule }: PotChoice = isApproved ? approval : choosePot(matched.rules, card, today);
-
-  return {
-    accountId: account.id,
-    paymentId: message.paymentId,
-    potId,
-    rule,
-    holdId: null,
-    authorisedCents: 0,
-    reversedCents: 0,
-    settledCents: 0,
-    spentDay: null,
-    spentCents: 0,
-    isClosed: false,
-    reservation: null,
-    facts: null,
-  };
+  return (
+    stored ?? {
+      accountId: account.id,
+      paymentId,
+      potId: null,
+      rule: null,
+      holdId: null,
+      authorisedCents: 0,
+      reversedCents: 0,
+      settledCents: 0,
+      spentDay: null,
+      spentCents: 0,
+      isClosed: false,
+      keptFacts: null,
+      reservation: null,
+      facts: null,
+    }
+  );
 }
 
-/** What the merchant may still collect. */
-export function outstandingCents(payment: CardPayment): number {
-  const { authorisedCents, reversedCents, settledCents, isClosed } = payment;
+/** The first charge or refund that we book ties the payment to its pot, and all later ones follow. */
+export function tiedPaymentOf(
+  account: Account,
+  found: CardPaymentReads & { card: LinkedCard },
+  message: Charge,
+  { today }: DecisionContext,
+): StoredCardPayment & PotChoice {
+  const { card, matched, approval } = found;
+  const payment = cardPaymentOf(account, found, message.paymentId);
+  if (payment.potId) return { ...payment, potId: payment.potId };
 
-  return isClosed ? 0 : Math.max(0, authorisedCents - reversedCents - settledCents);
+  const isApproved = approval && covers(approval, message);
+  const { potId, rule } = isApproved ? approval : choosePot(matched.rules, card, today);
+
+  return { ...payment, potId, rule };
+}
+
+/** For a message that makes no record, so that the payment's first one still gets its details. */
+export function keepingDetails(
+  payment: StoredCardPayment,
+  message: PurchaseDetails,
+  matched: MatchedPurchase,
+): CardPayment {
+  return { ...payment, keptFacts: factsAfter(payment.facts, message, matched) };
 }
 
 export function factsOf(

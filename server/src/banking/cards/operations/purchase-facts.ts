@@ -1,6 +1,9 @@
-import { guessCategory, type ForeignAmount, type Purchase } from '@pots/contract';
+import { guessCategory, type Category, type ForeignAmount, type Purchase } from '@pots/contract';
 import type { Payment } from '../../../payments/payment.ts';
 import type { MatchedPurchase } from '../../card-rules/operations/choose-pot.ts';
+
+/** Cash at a bank's counter, and from a machine. */
+const CASH_CODES = new Set(['6010', '6011']);
 
 /** What a card payment's records say about its shop. */
 export type PurchaseFacts = Pick<
@@ -18,28 +21,56 @@ export function isCash(purchase: Purchase | null | undefined): boolean {
   return purchase?.channel === 'cash_machine';
 }
 
+/** A code for cash decides the channel, whichever message gave either. */
+export function withChannelOfCode(purchase: Purchase): Purchase {
+  return CASH_CODES.has(purchase.mcc ?? '') ? { ...purchase, channel: 'cash_machine' } : purchase;
+}
+
 /** A later message completes and corrects the details. The foreign amount is that message's own. */
 export function factsAfter(
   earlier: PurchaseFacts | null,
   { merchantName, purchase }: PurchaseDetails,
   { partyKey, category }: MatchedPurchase,
 ): PurchaseFacts {
-  if (!earlier) return { counterpartyName: merchantName, partyKey, category, purchase };
+  const said = { counterpartyName: merchantName, partyKey, category, purchase };
+  if (!earlier) return said;
 
-  const isOtherKindOfShop =
-    (!!purchase?.mcc && purchase.mcc !== earlier.purchase?.mcc) ||
-    (isCash(purchase) && !isCash(earlier.purchase));
-
-  return {
+  const merged = {
     counterpartyName: merchantName ?? earlier.counterpartyName,
     partyKey: earlier.partyKey ?? partyKey,
-    category: isOtherKindOfShop && isOurGuess(earlier) ? category : earlier.category,
-    purchase: withForeign({ ...earlier.purchase, ...purchase }, purchase?.foreign),
+    category: earlier.category,
+    purchase: withForeign(
+      withChannelOfCode({ ...earlier.purchase, ...purchase }),
+      purchase?.foreign,
+    ),
   };
+
+  const saysMoreOfShop =
+    (!!merchantName && !earlier.counterpartyName) ||
+    merged.purchase?.mcc !== earlier.purchase?.mcc ||
+    isCash(merged.purchase) !== isCash(earlier.purchase);
+  if (!saysMoreOfShop || isChosen(earlier)) return merged;
+
+  return { ...merged, category: isChosen(said) ? category : guessFor(merged) };
 }
 
-function isOurGuess(facts: PurchaseFacts): boolean {
-  return facts.category === guessCategory({ ...facts, kind: 'card_payment', description: '' });
+function guessFor(facts: PurchaseFacts): Category | null {
+  return guessCategory({ ...facts, kind: 'card_payment', description: '' });
+}
+
+/** Whether its category is the customer's own. */
+function isChosen(facts: PurchaseFacts): boolean {
+  return facts.category !== guessFor(facts);
+}
+
+/** A record keeps the shop that it has, and otherwise gets that of a later message. */
+export function shopOfRecord(
+  record: Payment,
+  later: PurchaseFacts,
+): Pick<Payment, 'counterpartyName' | 'partyKey'> {
+  const { counterpartyName, partyKey } = record.counterpartyName ? record : later;
+
+  return { counterpartyName, partyKey };
 }
 
 export function withForeign(

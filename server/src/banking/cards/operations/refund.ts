@@ -11,10 +11,10 @@ import {
 } from '../../../payments/payment.ts';
 import { paymentsWhere, saveNewPayment } from '../../../payments/store.ts';
 import {
-  cardPaymentOf,
   cardPaymentReads,
   factsOf,
   saveCardPayment,
+  tiedPaymentOf,
   type CardPaymentReads,
   type KeyedCardMessage,
 } from './card-payment.ts';
@@ -87,14 +87,14 @@ function inPotThatPaid(
       if (!card) return { refusal: 'not_found' };
 
       const paid = paymentId
-        ? cardPaymentOf(account, { ...found, card }, { ...message, paymentId }, context)
+        ? tiedPaymentOf(account, { ...found, card }, { ...message, paymentId }, context)
         : undefined;
       const pot = potOrMain(account, chosenPotId ?? paid?.potId);
       const facts = factsAfter(paid?.facts ?? null, message, matched);
       const category = paid?.facts?.category ?? facts.category;
 
       const booking = book({ account, counters, pot, facts: { ...facts, category } }, context);
-      if (paid && !stored) booking.effects.push(saveCardPayment(paid));
+      if (paid && !stored?.potId) booking.effects.push(saveCardPayment(paid));
 
       return booking;
     },

@@ -66,7 +66,9 @@ test.for([
   [5_00, { reversedCents: 5_00 }],
   ['all', { isClosed: true }],
 ] as const)('a reversal of %s that overtakes its authorisation is remembered', ([cents, sums]) => {
-  expect(reverse(cents, null).saved).toEqual({ card_payments: [unreserved(sums)] });
+  expect(reverse(cents, null).saved).toEqual({
+    card_payments: [unreserved({ ...sums, potId: null })],
+  });
 });
 
 test('a reversal of nothing, or of a payment that is over, frees nothing', () => {

@@ -8,38 +8,44 @@ import type { PaymentDecision, PaymentOperation } from '../../../payments/paymen
 import { saveChangedPayment } from '../../../payments/store.ts';
 import {
   cardPaymentOf,
-  cardPaymentReads,
-  outstandingCents,
   readCardPayment,
+  readLinkedCard,
   saveCardPayment,
   type CardPaymentReads,
   type KeyedCardMessage,
   type StoredCardPayment,
 } from './card-payment.ts';
 import { freeSpending } from './card-spending.ts';
-import { shareOf, type PurchaseDetails } from './purchase-facts.ts';
+import { shareOf } from './purchase-facts.ts';
+import { outstandingCents } from './sums.ts';
 
 export const EXPIRE_CARD_HOLDS = 'expire-card-holds';
 
-interface Reversal extends PurchaseDetails, Pick<KeyedCardMessage, 'cardId' | 'paymentId'> {
+interface Reversal extends Pick<KeyedCardMessage, 'cardId' | 'paymentId'> {
   reason: FailureReason;
   /** Without it, all that is left is given back. */
   part?: Pick<KeyedCardMessage, 'key' | 'amountCents'>;
 }
 
-/** Gives back what is reserved for a card payment. */
-export function releaseReservation(reversal: Reversal): PaymentOperation<CardPaymentReads> {
-  const { part, reason } = reversal;
+/** Gives back what is reserved for a card payment. Ahead of its authorisation, it chooses no pot. */
+export function releaseReservation(
+  reversal: Reversal,
+): PaymentOperation<Pick<CardPaymentReads, 'card' | 'stored' | 'counters'>> {
+  const { cardId, paymentId, part, reason } = reversal;
 
   return {
     key: part?.key,
-    reads: cardPaymentReads(reversal),
+    reads: {
+      card: readLinkedCard({ cardId }),
+      stored: readCardPayment({ paymentId }),
+      counters: readCounters,
+    },
 
     decide(account, found, context) {
       const { card, counters } = found;
       if (!card) return { refusal: 'not_found' };
 
-      const before = cardPaymentOf(account, { ...found, card }, reversal, context);
+      const before = cardPaymentOf(account, found, paymentId);
       if (before.isClosed && !before.reservation) return {};
 
       const payment = part

@@ -10,7 +10,7 @@ import {
   type StoredCardPayment,
 } from './card-payment.ts';
 import { countCash } from './card-spending.ts';
-import { addedTo, shareOf, type PurchaseFacts } from './purchase-facts.ts';
+import { addedTo, shareOf, shopOfRecord, type PurchaseFacts } from './purchase-facts.ts';
 import { EXPIRE_CARD_HOLDS } from './release.ts';
 
 export interface ReservingMessage extends KeyedCardMessage {
@@ -36,7 +36,12 @@ export function reserve(
     outgoing,
     {
       facts: factsOf('card_payment', message, { ...facts, purchase }),
-      addTo: hold && { ...hold, category: facts.category, purchase: addedTo(hold, purchase) },
+      addTo: hold && {
+        ...hold,
+        ...shopOfRecord(hold, facts),
+        category: facts.category,
+        purchase: addedTo(hold, purchase),
+      },
       followUp: { task: EXPIRE_CARD_HOLDS, dueAt },
     },
     context,

@@ -1,8 +1,8 @@
 import { sql } from 'kysely';
-import type { Bank } from '../../../bank/bank.ts';
 import { cardMessageSchema, type CardMessage } from '../../../providers/card-processor.ts';
-import { recordCardMessage, referenceOf } from '../../cards/card-callback.ts';
+import { referenceOf } from '../../cards/card-callback.ts';
 import { operationFor } from '../../cards/message-operations.ts';
+import { isAuthorising, paymentOf, replayCardMessage } from './replay-card-message.ts';
 import {
   hasCase,
   paymentOfTheirKey,
@@ -91,25 +91,8 @@ export const cardsSource: Source = {
       holder: message.accountId,
       amountCents: ('amountCents' in message && message.amountCents) || 0,
       key,
-      book: (bank) =>
-        message.type === 'authorisation'
-          ? reserveAgain(bank, { ...message, allowsPartial: false })
-          : recordCardMessage(bank, message),
+      authorises: isAuthorising(message) ? paymentOf(message) : null,
+      book: (bank) => replayCardMessage(bank, message),
     };
   },
 };
-
-/** It was approved at the time, so where it cannot be reserved now, that is no decline. */
-function reserveAgain({ ledger, clock }: Bank, authorisation: CardMessage): Promise<unknown> {
-  const operation = operationFor(authorisation, clock.now());
-
-  return ledger.submit(authorisation.accountId, {
-    ...operation,
-    decide(...facts) {
-      const decision = operation.decide(...facts);
-      const isDeclined = decision.refusal && decision.refusal !== 'idempotency_key_voided';
-
-      return isDeclined ? { isProvisional: true } : decision;
-    },
-  });
-}

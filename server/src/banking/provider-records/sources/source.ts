@@ -33,7 +33,7 @@ export interface MovementKind {
   isExplained?: RawBuilder<unknown>;
 }
 
-type Facts = 'id' | 'holder' | 'amountCents' | 'payeeIban' | 'key';
+type Facts = 'id' | 'holder' | 'amountCents' | 'payeeIban' | 'key' | 'authorises';
 
 export interface Movement extends Pick<Insertable<Tables['providerMovements']>, Facts> {
   kind: MovementKind;

@@ -8,8 +8,23 @@ export const cardUses = `
     add cash_cents bigint not null default 0;
 
   alter table entries add memo jsonb;
-  alter table card_payments add rule jsonb;
+
+  -- A settlement may yet name these, which must not change their lines on a statement.
+  alter table entries disable trigger append_only;
+  update entries set memo = jsonb_build_object('isUnnamed', true, 'cents', -payments.amount_cents)
+  from pending_payments join payments using (id)
+  where entries.payment_id = payments.id
+    and payments.kind::text = 'card_payment' and counterparty_name is null;
+  alter table entries enable trigger append_only;
+
+  alter table card_payments
+    alter pot_id drop not null,
+    add rule jsonb,
+    add kept_facts jsonb;
   alter table card_declines add rule jsonb;
+
+  alter table provider_movements add authorises text;
+  create index on provider_movements (authorises) where authorises is not null;
 
   create table partial_approvals (
     account_id uuid not null,
@@ -29,7 +44,8 @@ export const cardUses = `
     pot_id uuid not null references pots,
     rule jsonb,
     state text not null check (state in ('waiting', 'approved', 'declined', 'expired')),
-    is_used boolean not null default false,
+    -- What each payment has charged to it, by the processor's id.
+    uses jsonb not null default '{}',
     expires_at timestamptz not null,
     -- Set until the processor has heard the verdict.
     due_at timestamptz,

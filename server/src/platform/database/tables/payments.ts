@@ -59,8 +59,9 @@ export interface PaymentTables {
   cardPayments: {
     accountId: string;
     paymentId: string;
-    potId: string;
+    potId: string | null;
     rule: RuleScope | null;
+    keptFacts: object | null;
     holdId: string | null;
     authorisedCents: Generated<number>;
     reversedCents: Generated<number>;
@@ -81,7 +82,7 @@ export interface PaymentTables {
     potId: string;
     rule: RuleScope | null;
     state: OnlinePurchase['state'];
-    isUsed: Generated<boolean>;
+    uses: Generated<object>;
     expiresAt: Date;
   };
   providerMovements: {
@@ -96,6 +97,8 @@ export interface PaymentTables {
     payeeIban: string | null;
     /** The idempotency key under which we book it. */
     key: string | null;
+    /** For a card's authorisation or advice: its account and payment. */
+    authorises: string | null;
     occurredAt: Date;
     asListed: string;
     /** This and the rest are what the last match found in our books. */

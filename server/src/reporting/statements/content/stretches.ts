@@ -63,7 +63,8 @@ export async function readStretch(
     cross join lateral (
       select payment_id as transaction_id, entries.kind as step, payments.kind as payment_kind, memo,
         amount_cents as payment_cents, failure_reason,
-        counterparty_name, counterparty_iban, description, reference, interest_month
+        case when memo -> 'isUnnamed' is null then counterparty_name end as counterparty_name,
+        counterparty_iban, description, reference, interest_month
       from entries join payments on payments.id = payment_id
       where entries.id = entry_id
       limit 1
