@@ -312,7 +312,7 @@ export const nl: Record<Fault, string> = {
   too_many_categorised: 'We onthouden een categorie voor hooguit 1.000 winkels en ontvangers',
   request_too_high: 'Eén persoon kan hooguit € 2.500 via een link betalen',
   too_many_requests: 'Je kunt hooguit 50 open verzoeken hebben. Sluit er eerst een',
-  already_split: 'Je hebt deze betaling al gedeeld',
+  already_split: 'Je hebt deze betaling al gesplitst',
   shares_too_high: 'De delen zijn samen meer dan je hebt betaald',
   share_paid: 'Dit deel is net via de link betaald',
   request_ended: 'Dit verzoek kan niet meer worden betaald',

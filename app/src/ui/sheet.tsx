@@ -9,6 +9,7 @@ import Animated, { css, useReducedMotion } from 'react-native-reanimated';
 import { IconButton } from './button.tsx';
 import { IsInBackgroundContext, IsLockedContext } from './lock-contexts.ts';
 import { duration } from './motion.ts';
+import { useCountAsOpenSheet } from './open-sheets.ts';
 import { Bar, Footer, useEdges } from './screen.tsx';
 import { SheetContent } from './sheet-content.tsx';
 import { SheetWindow } from './sheet-window.tsx';
@@ -30,6 +31,7 @@ interface Props extends PropsWithChildren {
 export function Sheet(props: Props): ReactNode {
   const { onClose } = props;
   const navigation = use(NavigationContext);
+  useCountAsOpenSheet();
 
   // A keyboard that is already there types into the screen behind.
   useLayoutEffect(() => {

@@ -34,7 +34,8 @@ const HABITS: [shop: ShopId, hour: number, visits: number][] = [
   ['cinema', 21, 1.2],
 ];
 const FIXED_PRICES = new Set<ShopId>(['train', 'coffee', 'cash', 'hairdresser', 'cinema']);
-const DAYS_BEFORE_PRICE_RISE = 100;
+/** After two payments at the old price, which is the soonest that the bank notices a rise. */
+const DAYS_BEFORE_PRICE_RISE = 62;
 
 export interface Visit {
   /** Such as "17:42". */

@@ -32,8 +32,9 @@ export const en = {
   alwaysHere: 'Pay {{what}} from this pot',
   reach: {
     shop: 'For every branch, and before any other rule.',
-    abroad: 'For shops and cash machines outside the Netherlands. A rule for a shop goes first.',
-    category: 'A rule for a shop, or for abroad, goes first.',
+    abroad:
+      'For shops and cash machines outside the Netherlands. A rule for a shop, or a link for a while, goes first.',
+    category: 'A rule for a shop or for abroad, or a link for a while, goes first.',
   },
   noFallback: 'If the pot is short, the card is declined.',
   needsMoney: 'Put money in first: the card never uses another pot',
@@ -70,7 +71,7 @@ export const nl: Translation<typeof en> = {
     eating_out: { name: 'Uit eten', what: 'restaurants en cafés' },
     transport: { name: 'Vervoer', what: 'vervoer' },
     fuel: { name: 'Tanken', what: 'brandstof' },
-    shopping: { name: 'Winkelen', what: 'winkelen' },
+    shopping: { name: 'Winkelen', what: 'aankopen' },
     home: { name: 'Wonen', what: 'spullen voor je huis' },
     bills: { name: 'Vaste lasten', what: 'vaste lasten met je pas' },
     health: { name: 'Zorg', what: 'zorg' },
@@ -97,9 +98,11 @@ export const nl: Translation<typeof en> = {
   always: 'Betaal {{what}} altijd uit {{pot}}',
   alwaysHere: 'Betaal {{what}} hieruit',
   reach: {
-    shop: 'Geldt voor elk filiaal, en gaat voor elke andere regel.',
-    abroad: 'Voor winkels en geldautomaten buiten Nederland. Een regel voor een winkel gaat voor.',
-    category: 'Een regel voor een winkel of voor het buitenland gaat voor.',
+    shop: 'Geldt voor elk filiaal, en gaat vóór elke andere regel.',
+    abroad:
+      'Voor winkels en geldautomaten buiten Nederland. Een regel voor een winkel of een tijdelijke koppeling gaat voor.',
+    category:
+      'Een regel voor een winkel of het buitenland, of een tijdelijke koppeling, gaat voor.',
   },
   noFallback: 'Zit er te weinig in het potje, dan wordt de pas geweigerd.',
   needsMoney: 'Zet er eerst geld in: de pas pakt nooit een ander potje',

@@ -2,6 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAccount, usePotOrMain } from '../../api/account.ts';
+import { useCardRules } from '../../api/card-rules.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Tile } from '../../ui/badge.tsx';
 import { Card } from '../../ui/card.tsx';
@@ -15,6 +16,7 @@ export function CardPaysFrom(): ReactNode {
   const card = useAccount((account) => account.card);
   const pot = usePotOrMain(card?.linkedPotId);
   const linkEnd = useLinkEnd();
+  const hasRules = useCardRules().some(({ potId }) => potId !== pot.id);
 
   if (!card || card.state === 'blocked') return null;
 
@@ -27,7 +29,7 @@ export function CardPaysFrom(): ReactNode {
     <Card>
       <Row
         leading={<Tile gradient={pot.colour} icon={card.state === 'frozen' ? 'freeze' : 'card'} />}
-        title={t('cardPaysFrom', { pot: pot.name })}
+        title={t(hasRules ? 'cardUsuallyPaysFrom' : 'cardPaysFrom', { pot: pot.name })}
         subtitle={linkEnd ? `${status} · ${t('forAWhile.until', linkEnd)}` : status}
         onPress={() => navigation.navigate('Tabs', { screen: 'Card' })}
       />

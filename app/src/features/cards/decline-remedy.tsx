@@ -10,6 +10,7 @@ import { ErrorNotice } from '../../ui/notice.tsx';
 import { Stack } from '../../ui/stack.tsx';
 import { size } from '../../ui/theme.ts';
 import { useFillUp } from '../payments/use-fill-up.ts';
+import { isOutranked } from './link-end.tsx';
 import { isWithheld, type Permission, useAllow } from './use-allow.ts';
 
 const MISSING_PERMISSIONS: { [Reason in DeclineReason]?: Permission } = {
@@ -19,7 +20,7 @@ const MISSING_PERMISSIONS: { [Reason in DeclineReason]?: Permission } = {
   outside_europe_switched_off: 'outside_europe',
 };
 
-/** The tap that mends a decline. Nothing once its cause is gone, or the card has been used again. */
+/** The tap that mends a decline. Nothing once its cause is gone, or the card has used that pot again. */
 export function DeclineRemedy({
   decline: { reason, rule, potId, amountCents, shortCents, createdAt },
 }: {
@@ -32,7 +33,7 @@ export function DeclineRemedy({
   const pot = usePotOrMain(potId);
   const rules = useCardRules();
   const hasTriedSince = useTransactions({ type: 'card' }).data?.some(
-    (other) => other.createdAt > createdAt,
+    (other) => other.createdAt > createdAt && 'potId' in other && other.potId === potId,
   );
 
   if (hasTriedSince) return null;
@@ -54,7 +55,9 @@ export function DeclineRemedy({
     );
   }
 
-  const wouldPayAgain = rule ? findRule(rules, rule)?.potId === potId : isLinkedTo(card, potId);
+  const ruleNow = rule && findRule(rules, rule);
+  const isPaused = ruleNow && card.linkEnd && isOutranked(ruleNow, card.linkedPotId);
+  const wouldPayAgain = rule ? ruleNow?.potId === potId && !isPaused : isLinkedTo(card, potId);
   const isStillAsShort = amountCents - pot.balanceCents === shortCents;
 
   return (

@@ -73,7 +73,7 @@ export const nl: Translation<typeof en> = {
   when: { today: 'vandaag', tomorrow: 'morgen', later: 'op {{date}}' },
   toPay: {
     amount: 'Deze maand nog {{amount}} te betalen',
-    count: 'Nog {{number}} deze maand',
+    count: 'Nog {{number}} te betalen',
   },
   perDay: { some: '{{amount}} per dag tot {{day}}', none: 'Niets over tot {{day}}' },
   salary: {

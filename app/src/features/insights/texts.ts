@@ -74,7 +74,7 @@ export const nl: Translation<typeof en> = {
     nothing: 'Nog niets uit',
     less: '{{amount}} minder dan {{month}}',
     more: '{{amount}} meer dan {{month}}',
-    open: 'Bekijk waaraan',
+    open: 'Bekijk je uitgaven',
     openLast: 'Bekijk {{month}}',
   },
   months: 'Maanden',
@@ -98,7 +98,7 @@ export const nl: Translation<typeof en> = {
     little: 'minder dan 1% van wat er binnenkwam',
   },
   flow: { in: 'In', out: 'Uit', kept: 'Over' },
-  views: { label: 'Toon', categories: 'Soorten', shops: 'Winkels', recurring: 'Vast' },
+  views: { label: 'Toon', categories: 'Categorieën', shops: 'Winkels', recurring: 'Herhaald' },
   nothingSpent: 'In deze maand is niets uitgegeven.',
   noShops: 'Geen betaling in deze maand noemt een winkel of ontvanger.',
   compared: {

@@ -1,4 +1,4 @@
-import type { OnlinePurchase, SigningKey } from '@pots/contract';
+import { limits, type OnlinePurchase, type SigningKey } from '@pots/contract';
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useAccount } from '../../api/account.ts';
 import { changeOverview, refreshOverview } from '../../api/overview.ts';
@@ -10,12 +10,19 @@ import { useClock } from '../../ui/use-clock.ts';
 import { useOnChange } from '../../ui/use-on-change.ts';
 
 const PURCHASE = 'online-purchase';
+const LONGEST_WAIT_MS = limits.purchaseApprovalMinutes * 60_000;
 const RECHECK_EVERY_MS = 5000;
 
-/** The newest purchase that waits. The phone's clock rules out one from an overview that is old. */
+/** The newest purchase that waits. It goes by the overview's age, since a phone's clock can be wrong. */
 export function useWaitingPurchase(): OnlinePurchase | undefined {
+  const { queryClient } = useSession();
   const newest = useAccount(({ waitingPurchases }) => waitingPurchases?.at(-1));
-  const isInTime = useClock((now) => newest !== undefined && now < new Date(newest.expiresAt));
+
+  const isInTime = useClock((now) => {
+    const loadedAt = newest && queryClient.getQueryState(['overview'])?.dataUpdatedAt;
+
+    return loadedAt !== undefined && now.getTime() - loadedAt < LONGEST_WAIT_MS;
+  });
 
   return isInTime ? newest : undefined;
 }

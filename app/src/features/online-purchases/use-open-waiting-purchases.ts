@@ -4,7 +4,18 @@ import { useAccount } from '../../api/account.ts';
 import { openInPlaceOf } from '../../navigation/end-flow.ts';
 import type { AccountRoutes } from '../../navigation/routes.ts';
 import { useCanInterrupt } from '../../navigation/use-can-interrupt.ts';
+import { useIsSheetOpen } from '../../ui/open-sheets.ts';
 import { useWaitingPurchase } from './api.ts';
+
+/** Screens that are only read. On any other, a tap that was meant for it could approve the purchase. */
+const CALM_SCREENS = new Set<string>([
+  'Tabs',
+  'Pot',
+  'Transaction',
+  'Inbox',
+  'Month',
+  'OnlinePurchase',
+] satisfies (keyof AccountRoutes)[]);
 
 /**
  * Opens a purchase that waits for approval, once. It never takes the place of another that is being
@@ -12,7 +23,9 @@ import { useWaitingPurchase } from './api.ts';
  */
 export function useOpenWaitingPurchases(): void {
   const navigation = useNavigation();
-  const canInterrupt = useCanInterrupt();
+  const isCalm = useNavigationState(({ routes }) => CALM_SCREENS.has(routes.at(-1)?.name ?? ''));
+  const isSheetOpen = useIsSheetOpen();
+  const canInterrupt = useCanInterrupt() && isCalm && !isSheetOpen;
   const purchaseId = useWaitingPurchase()?.id;
   const handledIds = useRef(new Set<string>());
 

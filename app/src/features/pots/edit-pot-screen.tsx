@@ -33,9 +33,11 @@ export function EditPotScreen({
   const isNew = !route.params && (!pot || isPending || isSaved);
   const others = pots.filter((other) => other !== pot);
 
-  const [colour, setColour] = useState(pot?.colour ?? nextPotColour(pots));
-  const [icon, setIcon] = useState(pot?.icon ?? null);
+  const [first] = useState({ colour: pot?.colour ?? nextPotColour(pots), icon: pot?.icon ?? null });
+  const [colour, setColour] = useState(first.colour);
+  const [icon, setIcon] = useState(first.icon);
   const [photo, setPhoto] = useState<PhotoChange>();
+  const hasNewFace = colour !== first.colour || icon !== first.icon || photo !== undefined;
   const form = useForm({
     mode: 'all',
     resolver: yupResolver(
@@ -124,7 +126,7 @@ export function EditPotScreen({
       )}
       {route.params && pot && !pot.isMain && <DeletePot pot={pot} />}
       <DiscardQuestion
-        hasInput={(form.formState.isDirty || photo !== undefined) && !isFinished && !photoError}
+        hasInput={(form.formState.isDirty || hasNewFace) && !isFinished && !photoError}
       />
     </Screen>
   );

@@ -6,6 +6,7 @@ import { useAccount } from '../../api/account.ts';
 import { LatestPayments } from '../../features/activity/latest-payments.tsx';
 import { CardPaysFrom } from '../../features/cards/card-pays-from.tsx';
 import { ShortfallNotice } from '../../features/forecast/shortfall-notice.tsx';
+import { useWaitingPurchase } from '../../features/online-purchases/api.ts';
 import { WaitingPurchaseNotice } from '../../features/online-purchases/waiting-purchase-notice.tsx';
 import { DebtNotice } from '../../features/payments/debt-notice.tsx';
 import { useForgetOldPhotos } from '../../features/pots/photos.ts';
@@ -51,7 +52,7 @@ export function HomeScreen(): ReactNode {
 
 function MostUrgentNotice(): ReactNode {
   const { t } = useTranslation(['pots', 'errors']);
-  const isPurchaseWaiting = useAccount(({ waitingPurchases }) => Boolean(waitingPurchases?.length));
+  const isPurchaseWaiting = useWaitingPurchase() !== undefined;
   const isBlocked = useAccount(({ state }) => state === 'blocked');
   const owes = useAccount(({ owedCents }) => owedCents > 0);
 
