@@ -1,7 +1,7 @@
 import { spendingKinds, type Transaction } from '@pots/contract';
 
 /** The lists here hold one payment's parts, its refunds and its friends' shares, in any order. */
-export type Row = Pick<
+export type RelatedRow = Pick<
   Transaction,
   'id' | 'kind' | 'state' | 'amountCents' | 'owedCents' | 'failureReason'
 >;
@@ -12,24 +12,24 @@ interface Portion {
   leftCents: number;
 }
 
-type Measure = (row: Row) => number;
+type Measure = (row: RelatedRow) => number;
 
 const inPot: Measure = ({ amountCents }) => Math.abs(amountCents);
 const withDebt: Measure = (row) => inPot(row) + row.owedCents;
 
-export function isStanding({ kind, state }: Row): boolean {
+export function isStanding({ kind, state }: RelatedRow): boolean {
   return spendingKinds.includes(kind) && (state === 'pending' || state === 'booked');
 }
 
 /** The price of the whole payment, reserved or owed too, less the refunds that still stand. */
-export function costCents(related: Row[]): number {
+export function costCents(related: RelatedRow[]): number {
   const parts = related.filter(isStanding).map((part) => portionOf(part, withDebt));
 
   return Math.max(0, leftIn(parts) - leftIn(standingRefunds(related, withDebt)));
 }
 
 /** Whether all of it failed, was released, returned or refunded. What merely expired may still settle. */
-export function hasComeBack(related: Row[]): boolean {
+export function hasComeBack(related: RelatedRow[]): boolean {
   const newest = oldestFirst(related).findLast(({ kind }) => spendingKinds.includes(kind));
   if (!newest) return false;
 
@@ -38,14 +38,14 @@ export function hasComeBack(related: Row[]): boolean {
 }
 
 /** How much of one part's price the shop has refunded, whether its pot covered that or not. */
-export function refundedOfPrice(part: Row, related: Row[]): number {
+export function refundedOfPrice(part: RelatedRow, related: RelatedRow[]): number {
   return withDebt(part) - (leftOf(part, afterRefunds(related, withDebt)) ?? withDebt(part));
 }
 
 /** Of what one part took from its pot: what the shop refunded, what friends paid back, and the rest. */
 export function whoBears(
-  part: Row,
-  related: Row[],
+  part: RelatedRow,
+  related: RelatedRow[],
 ): { refundedCents: number; paidBackCents: number; ownCents: number } {
   const parts = afterRefunds(related, inPot);
   const unrefundedCents = leftOf(part, parts) ?? inPot(part);
@@ -60,11 +60,11 @@ export function whoBears(
   };
 }
 
-function afterRefunds(related: Row[], measure: Measure): Portion[] {
+function afterRefunds(related: RelatedRow[], measure: Measure): Portion[] {
   return setOff(booked(related, spendingKinds, measure), standingRefunds(related, measure));
 }
 
-function standingRefunds(related: Row[], measure: Measure): Portion[] {
+function standingRefunds(related: RelatedRow[], measure: Measure): Portion[] {
   return setOff(
     booked(related, ['card_refund'], measure),
     booked(related, ['card_refund_reversal'], measure),
@@ -90,17 +90,21 @@ function deduct(portions: Portion[], totalCents: number): void {
   }
 }
 
-function booked(related: Row[], kinds: readonly Row['kind'][], measure: Measure): Portion[] {
+function booked(
+  related: RelatedRow[],
+  kinds: readonly RelatedRow['kind'][],
+  measure: Measure,
+): Portion[] {
   return oldestFirst(related)
     .filter(({ kind, state }) => state === 'booked' && kinds.includes(kind))
     .map((row) => portionOf(row, measure));
 }
 
-function portionOf(row: Row, measure: Measure): Portion {
+function portionOf(row: RelatedRow, measure: Measure): Portion {
   return { id: row.id, priceCents: withDebt(row), leftCents: measure(row) };
 }
 
-function leftOf({ id }: Row, portions: Portion[]): number | undefined {
+function leftOf({ id }: RelatedRow, portions: Portion[]): number | undefined {
   return portions.find((portion) => portion.id === id)?.leftCents;
 }
 
@@ -108,6 +112,6 @@ function leftIn(portions: Portion[]): number {
   return portions.reduce((total, { leftCents }) => total + leftCents, 0);
 }
 
-function oldestFirst(rows: Row[]): Row[] {
+function oldestFirst(rows: RelatedRow[]): RelatedRow[] {
   return rows.toSorted((a, b) => a.id.localeCompare(b.id));
 }

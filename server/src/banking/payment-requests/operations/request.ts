@@ -1,6 +1,6 @@
 import { limits, type PaymentRequest } from '@pots/contract';
 import { asEffect, defineRead, type Effect } from '../../../ledger/operation.ts';
-import { hasComeBack, type Row } from '../../../payments/refunds.ts';
+import { hasComeBack, type RelatedRow } from '../../../payments/refunds.ts';
 import { relatedIds, splitsPayment } from '../../../payments/related.ts';
 import { allRows, oneRow } from '../../../platform/database/bulk-read.ts';
 import { defineInsert, defineUpdate } from '../../../platform/database/bulk-write.ts';
@@ -29,7 +29,7 @@ export interface RequestRow {
 /** A row of `payment_requests`, as operations read and write it. */
 export interface StoredRequest extends RequestRow {
   /** The parts and refunds of the payment that it splits, if any. They are only read. */
-  related: Row[];
+  related: RelatedRow[];
 }
 
 const CHANGING_COLUMNS = {
@@ -55,7 +55,7 @@ const COLUMNS: Columns<RequestRow> = {
   ...CHANGING_COLUMNS,
 };
 
-const RELATED_COLUMNS: Columns<Row> = {
+const RELATED_COLUMNS: Columns<RelatedRow> = {
   id: 'uuid',
   kind: 'payment_kind',
   state: 'transaction_state',
