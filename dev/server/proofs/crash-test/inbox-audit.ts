@@ -43,7 +43,8 @@ export async function checkInboxes(
   return exactlyOnce([...aboutBookings, ...journal.setbacks].map(describe), found.map(describe));
 }
 
-function kindOf({ type, state }: Booking): MessageKind | undefined {
+function kindOf({ type, state, message }: Booking): MessageKind | undefined {
+  if (message) return message;
   if (state === 'failed') return 'payment_failed';
   if (type === 'ideal_topup') return 'topup_arrived';
 

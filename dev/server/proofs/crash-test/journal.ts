@@ -6,6 +6,8 @@ export interface Booking extends Pick<Transaction, 'type' | 'potId' | 'amountCen
   mark: string;
   /** Booked, unless it says otherwise. */
   state?: Transaction['state'];
+  /** Where it is not the one that goes with its type. */
+  message?: MessageKind;
 }
 
 /** A message that must exist. */
@@ -33,9 +35,9 @@ export interface Acknowledged {
 /** What customers and providers heard. Nothing in it was read from the bank's database. */
 export interface Journal {
   acknowledged: (Acknowledged & { kind: string })[];
-  /** Declines and unpaid bills, which leave no transaction. */
+  /** Declines, unpaid bills and requests for approval, which leave no transaction. */
   setbacks: News[];
-  /** Payments that a pot could not cover. */
+  /** Payments that a pot could not cover, or that met a limit. */
   refused: number;
   /** Requests that were sent again for want of an answer. */
   repeats: number;

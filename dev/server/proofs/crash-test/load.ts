@@ -50,7 +50,7 @@ async function makeAnyPayment(town: Town): Promise<void> {
     const code = error instanceof Refusal && error.code;
 
     if (code === 'rate_exceeded') await eventually(town.forgetRates);
-    else if (code !== 'insufficient_funds') throw error;
+    else if (code !== 'insufficient_funds' && code !== 'too_many_attempts') throw error;
 
     journal.refused += 1;
   }

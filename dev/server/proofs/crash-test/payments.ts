@@ -6,6 +6,7 @@ import { UNKNOWN_IBAN } from '../simulation/outside/clearing-house.ts';
 import { collect, collectInVain, scheduleTransfer } from './bills.ts';
 import { untilTaken, untilVerdict } from './insist.ts';
 import type { Acknowledged } from './journal.ts';
+import { payRequestInApp, payRequestOnPage } from './requests.ts';
 import type { Pay, Town, Wish } from './town.ts';
 
 const move: Pay = async ({ journal }, { resident, amountCents, mark }) => {
@@ -103,6 +104,31 @@ const payByCard: Pay = async ({ terminal, journal }, { resident, amountCents, ma
   return { bookings: [{ type: 'card', potId: resident.mainId, amountCents: -amountCents, mark }] };
 };
 
+/** Approved from another pot than the card's, so a lost approval shows in the balances. */
+const buyOnline: Pay = async ({ terminal, journal }, { resident, amountCents, mark }) => {
+  const { customer, accountId, cardId, iban, billsId: potId } = resident;
+  const charge = { amountCents, merchantName: mark, channel: 'online' } as const;
+
+  const { reason } = await untilTaken(journal, () =>
+    terminal.checkouts.askPots({ ...charge, id: mark, accountId, cardId }),
+  );
+  if (reason) throw new Refusal(reason);
+  journal.setbacks.push({ kind: 'purchase_waiting', iban, mark });
+
+  const { waitingPurchases } = await untilVerdict(journal, () => customer.overview());
+  const purchase = waitingPurchases?.find(({ shopName }) => shopName.toLowerCase() === mark);
+  assert.ok(purchase, 'A purchase does not wait for its approval');
+
+  const { id: purchaseId, shopName } = purchase;
+  const approval = { purchaseId, shopName, amountCents, potId, idempotencyKey: mark };
+  await untilVerdict(journal, () =>
+    customer.api.approveOnlinePurchase(approval, customer.phone.key()),
+  );
+  await terminal.pay(cardId, { ...charge, authenticationId: mark });
+
+  return { bookings: [{ type: 'card', potId, amountCents: -amountCents, mark }] };
+};
+
 const receiveTransfer: Pay = async ({ employer }, { resident, mark, ...wish }) => {
   // As much as the three ways out take together, less top-ups, so that pots run dry now and then.
   const amountCents = 2 * wish.amountCents;
@@ -142,6 +168,9 @@ export const payments: Record<string, Pay> = {
   'direct debits that go back': collectInVain,
   'iDEAL payments': payWithIdeal,
   'card payments': payByCard,
+  'online purchases': buyOnline,
   'incoming transfers': receiveTransfer,
   'top-ups': topUp,
+  'requests paid on their page': payRequestOnPage,
+  'requests paid in the app': payRequestInApp,
 };

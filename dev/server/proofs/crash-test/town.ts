@@ -23,6 +23,7 @@ export const BLOCKED_CREDITOR_ID = 'NL39ZZZ302317620000';
 
 export interface Resident {
   customer: TestCustomer;
+  accountId: string;
   iban: string;
   mainId: string;
   holidayId: string;
@@ -107,6 +108,7 @@ export async function foundTown({ bank, outsideDatabaseUrl }: Deployment): Promi
 
 async function newResident(bank: TestBank): Promise<Resident> {
   const customer = await bank.approvedCustomer();
+  const { accountId, iban } = await customer.overview();
   const mainId = (await customer.mainPot()).id;
   const billsId = (await customer.createPot({ name: 'Bills' })).id;
   const [amountCents, mark] = [FOR_BILLS_CENTS, randomUUID()];
@@ -118,7 +120,8 @@ async function newResident(bank: TestBank): Promise<Resident> {
 
   return {
     customer,
-    iban: (await customer.overview()).iban,
+    accountId,
+    iban,
     mainId,
     billsId,
     holidayId: (await customer.createPot({ name: 'Holiday' })).id,

@@ -99,7 +99,7 @@ function checkTransaction({ result }: Key, { id, state }: Transaction): void {
 /** A receipt lists each pot that the request or its transaction names, unless that was deleted. */
 function checkBalances({ account }: Customer, { input }: MoneyAttempt, receipt: Receipt): void {
   const { potId, otherPotId } = receipt.transaction;
-  const named = new Set<unknown>([...Object.values(input), potId, otherPotId]);
+  const named = new Set([...(Object.values(input) as unknown[]), potId, otherPotId]);
 
   const predicted = account.pots
     .filter(({ id }) => named.has(id))
