@@ -104,7 +104,7 @@ test('recovered messages follow the pot, the details and the approval of their a
   expect(await annaAfter.balances()).toEqual({ Main: 100_00, Fuel: 125_00, Gifts: 20_00 });
   expect(await rowsOf(annaAfter)).toEqual(await rowsOf(anna));
   expect(
-    await restored.bank.cardNetwork.tellPots({
+    await restored.cardNetwork.tellPots({
       ...card,
       type: 'authorisation',
       paymentId: 'more',
