@@ -63,10 +63,6 @@ test.each([
     { nextIncomeOn: null, perDayCents: null },
   ],
   [{ isExpected: true, isWaiting: false }, { category: null }],
-  [
-    { refunds: [], refundedCents: 0 },
-    { paidBackCents: 0, costCents: 0 },
-  ],
 ])('a cached %j gains %j', (answer, added) => {
   expect(JSON.parse(JSON.stringify(answer), upgradeCached)).toEqual({ ...answer, ...added });
 });

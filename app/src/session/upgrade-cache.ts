@@ -20,7 +20,6 @@ const ADDITIONS: { knownBy: [string, string]; added: object }[] = [
   { knownBy: ['merchantName', 'shortCents'], added: { rule: null } },
   { knownBy: ['potId', 'shortOn'], added: { nextIncomeOn: null, perDayCents: null } },
   { knownBy: ['isExpected', 'isWaiting'], added: { category: null } },
-  { knownBy: ['refunds', 'refundedCents'], added: { paidBackCents: 0, costCents: 0 } },
 ];
 
 /** Adds what an overview is lacking if it is from 0.4.0 or before, whether cached or just sent. */

@@ -116,9 +116,10 @@ export const activityEndpoints = {
     input: z.strictObject({ transactionId: id }),
     output: z.object({
       refunds: z.array(transactionSchema),
-      /** These two are of what this transaction took from its pot. Another pot would pay the rest. */
+      /** These three add up to what it took from its pot. Another pot would pay `ownCents`. */
       refundedCents: cents,
       paidBackCents: cents,
+      ownCents: cents,
       /** What can be split: all its parts, with what they left owed, less refunds. */
       costCents: cents,
     }),

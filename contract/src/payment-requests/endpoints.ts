@@ -90,7 +90,7 @@ export const paymentRequestEndpoints = {
     access: 'accountHolder',
     input: z.strictObject({ requestId: id, shareId: id, isSettled: z.boolean() }),
     output: paymentRequestSchema,
-    refusals: ['not_found', 'share_paid'],
+    refusals: ['not_found', 'share_paid', 'already_split'],
   },
   getReceivedRequest: {
     summary: "What a request's link asks for.",

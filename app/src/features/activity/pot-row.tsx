@@ -26,9 +26,8 @@ export function PotRow({ transaction }: Props): ReactNode {
 
 /** While a card payment is pending, or once all of it is back, only later ones can be changed. */
 function PayingPotRow({ transaction }: Props): ReactNode {
-  const { id, kind, amountCents, counterpartyName } = transaction;
-  const back = useRefunds(id).data;
-  const isBack = back && back.refundedCents + back.paidBackCents === -amountCents;
+  const { id, kind, counterpartyName } = transaction;
+  const isBack = useRefunds(id).data?.ownCents === 0;
   const once = canChangePot(transaction) && !isBack;
   const always = kind === 'card_payment' && counterpartyName !== null && !isUndone(transaction);
   const change = once ? (always ? 'change' : 'changeOnce') : always && 'changeAlways';

@@ -15,8 +15,9 @@ export function useRefunds(transactionId: string): UseQueryResult<Output<'listRe
   const { api } = useSession();
 
   return useQuery({
-    // Under its transaction's key, so that it is reloaded and kept offline with that.
-    queryKey: ['transactions', transactionId, 'refunds'],
+    // Under its transaction's key, so that it is reloaded and kept offline with that. Not
+    // 'refunds', under which 0.5.0 kept an answer that lacks most figures.
+    queryKey: ['transactions', transactionId, 'money-back'],
     queryFn: () => api.listRefunds({ transactionId }),
   });
 }

@@ -30,10 +30,8 @@ export function ChangePayingPotScreen({ navigation, route }: Props): ReactNode {
   const refunds = useRefunds(route.params.transactionId);
 
   if (payment.data && refunds.data) {
-    const { refundedCents } = refunds.data;
-    return (
-      <ChangeForm payment={payment.data} refundedCents={refundedCents} navigation={navigation} />
-    );
+    const { ownCents } = refunds.data;
+    return <ChangeForm payment={payment.data} amountCents={ownCents} navigation={navigation} />;
   }
 
   return (
@@ -46,9 +44,9 @@ export function ChangePayingPotScreen({ navigation, route }: Props): ReactNode {
 /** Moves the money for this payment, makes a card rule for the next ones, or does both. */
 function ChangeForm({
   payment,
-  refundedCents,
+  amountCents,
   navigation,
-}: { payment: Transaction; refundedCents: number } & Pick<Props, 'navigation'>): ReactNode {
+}: { payment: Transaction; amountCents: number } & Pick<Props, 'navigation'>): ReactNode {
   const { t } = useTranslation(['saving', 'activity', 'errors']);
   const { money } = useFormat();
   const session = useSession();
@@ -56,12 +54,13 @@ function ChangeForm({
   const [potId, setPotId] = useState<string>();
   const [wantsRule, setWantsRule] = useState(false);
 
-  const amountCents = -payment.amountCents - refundedCents;
+  const backCents = -payment.amountCents - amountCents;
   const merchant = payment.partyName ?? t('activity:cardPayment');
   const payer = potOrMain(pots, finalPotOf(payment).id);
   const canMove = canChangePot(payment) && amountCents > 0;
 
   const shop = shopScopeOf(payment);
+  const isCash = shop?.kind === 'category';
   const rules = useCardRules();
   const ruledPot = pots.find(({ id }) => shop && id === findRule(rules, shop)?.potId);
 
@@ -69,7 +68,10 @@ function ChangeForm({
   const chosen = pots.find(({ id }) => id === potId) ?? current;
   const moves = canMove && chosen !== payer;
   const isForAlways = shop && (wantsRule || !canMove) && !chosen.lock;
-  const newRule = isForAlways && chosen !== ruledPot && { scope: shop, potId: chosen.id };
+  const hasChosen = wantsRule || potId !== undefined;
+  const newRule = isForAlways &&
+    hasChosen &&
+    chosen !== ruledPot && { scope: shop, potId: chosen.id };
   const saveRule = useSetRule();
 
   const { send, isBusy, refusal } = useSend<void>(async () => {
@@ -103,7 +105,8 @@ function ChangeForm({
 
   const effect = moves
     ? t('otherPot.effect', { amount: money(amountCents), from: chosen.name, to: payer.name })
-    : newRule && t('otherPot.nextTime', { shop: merchant, pot: chosen.name });
+    : newRule &&
+      t(`otherPot.${isCash ? 'nextCash' : 'nextTime'}`, { shop: merchant, pot: chosen.name });
   const action = t(isForAlways ? 'otherPot.alwaysAction' : 'otherPot.action', { pot: chosen.name });
 
   return (
@@ -131,8 +134,8 @@ function ChangeForm({
         face={faceOf(payment)}
         cents={amountCents}
         caption={
-          refundedCents > 0
-            ? t('activity:afterRefunds', { merchant, amount: money(refundedCents) })
+          backCents > 0
+            ? t('activity:afterRefunds', { merchant, amount: money(backCents) })
             : merchant
         }
       />
@@ -143,7 +146,7 @@ function ChangeForm({
             subtitle={
               ruledPot
                 ? t('otherPot.hasRule', { pot: ruledPot.name })
-                : t('otherPot.alwaysText', { shop: merchant })
+                : t(`otherPot.${isCash ? 'alwaysCash' : 'alwaysText'}`, { shop: merchant })
             }
             isOn={wantsRule}
             onChange={setWantsRule}
@@ -162,8 +165,10 @@ function ChangeForm({
 }
 
 /** Undefined for a payment that no card rule could have steered. */
-function shopScopeOf({ kind, partyKey, partyName }: Transaction): RuleScope | undefined {
-  return kind === 'card_payment' && partyKey && partyName
-    ? { kind: 'shop', partyKey, name: partyName }
-    : undefined;
+function shopScopeOf({ kind, partyKey, partyName, category }: Transaction): RuleScope | undefined {
+  if (kind !== 'card_payment') return undefined;
+  // The next withdrawal is seldom at the same machine.
+  if (category === 'cash') return { kind: 'category', category };
+
+  return partyKey && partyName ? { kind: 'shop', partyKey, name: partyName } : undefined;
 }

@@ -75,6 +75,7 @@ test('a split outlasts its reservation, and another pot pays only what has not c
     refunds: [{ amountCents: 6_00 }],
     refundedCents: 6_00,
     paidBackCents: 42_00,
+    ownCents: 120_00,
     costCents: 162_00,
   });
   await payFromSpare(transactionId);
@@ -85,6 +86,10 @@ test('a split outlasts its reservation, and another pot pays only what has not c
   expect(await anna.balances()).toMatchObject({ Fun: 200_00, Spare: 122_00 });
   expect(await month()).toEqual({ Spare: 78_00, 'Cafe Olivier': 78_00 });
   expect((await anna.api.getStory({ transactionId })).year).toMatchObject({ cents: 78_00 });
+  const { partyKey } = await anna.api.getTransaction({ transactionId });
+  const { inCents, outCents } = await anna.api.sumTransactions({ partyKey });
+  expect(outCents - inCents).toBe(78_00);
+  expect(await anna.transactions({ partyKey, type: 'transfer_in' })).toHaveLength(2);
 
   await tell('refund', 162_00);
   expect(await anna.balances()).toMatchObject({ Fun: 200_00, Spare: 284_00 });
@@ -110,6 +115,8 @@ test('all parts are one cost, and the newest split takes the late money of an ol
 
   expect(await ending(split(part, [40_00, 50_01]))).toBe('shares_too_high');
   const newer = await split(part, [40_00, 50_00]);
+  const share = { requestId: old.id, shareId: old.shares[1].id, isSettled: true };
+  expect(await ending(anna.api.settleShare(share))).toBe('already_split');
   await late[1]();
   expect(await lastNews()).toBe('It is in Fun. €50.00 is still to come.');
   await late[2]();

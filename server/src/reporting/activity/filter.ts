@@ -13,6 +13,7 @@ import {
   findsDecline,
   findsPayment,
   findsPaymentOfMove,
+  isAmong,
   kindsOf,
   type AccountSearch,
 } from './search.ts';
@@ -110,6 +111,12 @@ export function isWantedReturn(filter: Filter): Condition {
   );
 }
 
+/** Of a row of `payments`: a friend's share of a payment to that counterparty. */
+export function isShareAt(partyKey: string): Condition {
+  return sql`kind = 'request_payment' and category is not null
+    and (select party_key from payments as split where split.id = payments.parent_id) = ${partyKey}`;
+}
+
 function isBySpending({ category, partyKey }: Filter): boolean {
   return category !== undefined || partyKey !== undefined;
 }
@@ -119,7 +126,8 @@ function hasWantedContent(filter: Filter): Condition {
 
   return allOf(
     category !== undefined && sql`category = ${category}`,
-    partyKey !== undefined && sql`party_key = ${partyKey}`,
+    partyKey !== undefined &&
+      sql`party_key = ${partyKey} or ${isAmong(filter, isShareAt(partyKey))}`,
     search.length > 0 && findsPayment(filter),
   );
 }

@@ -130,7 +130,7 @@ function labelConditions(wanted: AccountSearch): Record<RowLabel, Condition> {
  * For a condition on other columns, which few rows meet: they are looked up once. With `state` in
  * the index, each settlement would have to write to every index of the table.
  */
-function isAmong({ accountId }: AccountSearch, condition: Condition): Condition {
+export function isAmong({ accountId }: AccountSearch, condition: Condition): Condition {
   return sql`position in (
     select position from payments where account_id = ${accountId} and ${condition})`;
 }

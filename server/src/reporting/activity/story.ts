@@ -10,6 +10,7 @@ import { sql } from 'kysely';
 import type { Handler } from '../../bank/handler.ts';
 import { findTransaction, potsEverOf } from '../../payments/transactions.ts';
 import type { Database } from '../../platform/database/database.ts';
+import { isShareAt } from './filter.ts';
 import { readAutomaticMoves, readPotChanges } from './linked-moves.ts';
 import { isIn, spanOf } from './span.ts';
 import { readSteps } from './steps.ts';
@@ -49,9 +50,8 @@ async function readYear(
   // Debts are asked for apart, so that the rest comes from the account's index alone.
   const debts = sql`select coalesce(sum(owed_cents), 0) from payments where owed_cents > 0 and ${isOfYear}`;
   const friendsShares = sql`
-    select coalesce(sum(amount_cents), 0) from payments as share
-    where account_id = ${accountId} and kind = 'request_payment' and category is not null
-      and ${isIn(span)} and (select party_key from payments where id = share.parent_id) = ${partyKey}`;
+    select coalesce(sum(amount_cents), 0) from payments
+    where account_id = ${accountId} and ${isShareAt(partyKey)} and ${isIn(span)}`;
   const netCents = sql`coalesce(sum(amount_cents), 0)`;
 
   const totals = sql<{ count: number; cents: number }>`(

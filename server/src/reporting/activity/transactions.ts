@@ -21,12 +21,10 @@ export const getTransaction: Handler<'getTransaction'> = (
 export const listRefunds: Handler<'listRefunds'> = async ({ db }, input, { accountId }) => {
   const payment = await findTransaction(db, accountId, input.transactionId);
   const related = await readRelatedTo(db, accountId, payment);
-  const { refundedCents, paidBackCents } = whoBears(payment, related);
 
   return {
     refunds: related.filter(({ kind }) => refundKinds.includes(kind)),
-    refundedCents,
-    paidBackCents,
+    ...whoBears(payment, related),
     costCents: costCents(related),
   };
 };

@@ -9,6 +9,7 @@ import {
   centsIn,
   changed,
   openShares,
+  readNewest,
   readRequest,
   saveRequest,
   stateOf,
@@ -34,19 +35,27 @@ export function closeRequest(id: string): RequestOperation {
 }
 
 /** Also after the request has ended, so that the customer can keep count of who paid. */
-export function markShare(input: CheckedInput<'settleShare'>): RequestOperation {
-  const { requestId, shareId, isSettled } = input;
+export function markShare(
+  input: CheckedInput<'settleShare'>,
+): Operation<never, { request: StoredRequest | null; newest: StoredRequest | null }> {
+  const { requestId: id, shareId, isSettled } = input;
   const state = isSettled ? 'settled' : 'open';
 
-  return onRequest(requestId, (request) => {
-    const share = request.shares.find(({ id }) => id === shareId);
-    if (!share) return { refusal: 'not_found' };
-    if (share.state === 'paid') return { refusal: 'share_paid' };
-    if (share.state === state) return {};
+  return {
+    reads: { request: readRequest({ id }), newest: readNewest({ id }) },
 
-    const shares = withShare(request, shareId, state);
-    return { effects: [saveRequest(changed(request, { shares }))] };
-  });
+    decide(_account, { request, newest }) {
+      const share = request?.shares.find((one) => one.id === shareId);
+      if (!request || !share) return { refusal: 'not_found' };
+      if (share.state === 'paid') return { refusal: 'share_paid' };
+      if (share.state === state) return {};
+      // The newer split has counted on this share as it stands.
+      if (newest?.id !== request.id) return { refusal: 'already_split' };
+
+      const shares = withShare(request, shareId, state);
+      return { effects: [saveRequest(changed(request, { shares }))] };
+    },
+  };
 }
 
 /** The clock has ended it already. This makes that known, once. */

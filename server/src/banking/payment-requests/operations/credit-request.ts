@@ -4,7 +4,7 @@ import type { Book } from '../../../payments/books.ts';
 import { creditAccount } from '../../../payments/credit.ts';
 import type { Payment, PaymentFacts, PaymentOperation } from '../../../payments/payment.ts';
 import { hasComeBack } from '../../../payments/refunds.ts';
-import { payingPartId, splitsPayment } from '../../../payments/related.ts';
+import { payingPartId } from '../../../payments/related.ts';
 import { paymentsWhere } from '../../../payments/store.ts';
 import { oneRow } from '../../../platform/database/bulk-read.ts';
 import { defineInsert } from '../../../platform/database/bulk-write.ts';
@@ -12,8 +12,9 @@ import {
   centsIn,
   changed,
   openShares,
-  requestsWhere,
+  readNewest,
   saveRequest,
+  SPLIT_PAYMENT_ID,
   stateOf,
   withShare,
   type StoredRequest,
@@ -38,18 +39,6 @@ export interface RequestMoney {
   potId?: string;
 }
 
-const SPLIT_PAYMENT_ID = '(select payment_id from payment_requests where id = wanted.id)';
-
-/** A newer split asks again for what an older one did not get, so it takes that one's late money. */
-const readCollecting = defineRead<{ id: string }, StoredRequest | null>(
-  { id: 'uuid' },
-  oneRow(
-    requestsWhere(`payment_requests.id = coalesce((
-      select (array_agg(id order by id desc))[1] from payment_requests
-      where ${splitsPayment(SPLIT_PAYMENT_ID)}), wanted.id)`),
-  ),
-);
-
 const readPayingPart = defineRead<{ id: string }, Payment | null>(
   { id: 'uuid' },
   oneRow(paymentsWhere(`payments.id = ${payingPartId(SPLIT_PAYMENT_ID)}`)),
@@ -73,7 +62,8 @@ export function creditRequest(
 ): PaymentOperation<{ request: StoredRequest | null; split: Payment | null }> {
   return {
     key,
-    reads: { request: readCollecting({ id }), split: readPayingPart({ id }) },
+    // A newer split asks again for what an older one did not get, so it takes that one's late money.
+    reads: { request: readNewest({ id }), split: readPayingPart({ id }) },
 
     decide(account, { request, split }, context) {
       if (account.state === 'closed' && from === 'between_customers') {

@@ -88,6 +88,19 @@ export const readSplits = defineRead<{ id: string }, StoredRequest[]>(
   allRows(requestsWhere(splitsPayment('wanted.id'))),
 );
 
+/** For a read of the request `wanted.id`. */
+export const SPLIT_PAYMENT_ID = '(select payment_id from payment_requests where id = wanted.id)';
+
+/** The request itself, unless it is a split that a newer one has replaced. */
+export const readNewest = defineRead<{ id: string }, StoredRequest | null>(
+  { id: 'uuid' },
+  oneRow(
+    requestsWhere(`payment_requests.id = coalesce((
+      select (array_agg(id order by id desc))[1] from payment_requests
+      where ${splitsPayment(SPLIT_PAYMENT_ID)}), wanted.id)`),
+  ),
+);
+
 // pg would take a list of shares for another dimension of its array, so they go as text.
 type AsWritten<Row> = Omit<Row, 'shares'> & { shares: string };
 
