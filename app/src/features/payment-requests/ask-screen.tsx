@@ -1,5 +1,5 @@
 import { yupResolver } from '@hookform/resolvers/yup';
-import { parseDescription } from '@pots/contract';
+import { parseDescription, type PaymentRequest } from '@pots/contract';
 import { type ReactNode, useEffect, useState } from 'react';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
@@ -11,23 +11,46 @@ import { Button, IconButton } from '../../ui/button.tsx';
 import { Card } from '../../ui/card.tsx';
 import { DiscardQuestion } from '../../ui/discard-question.tsx';
 import { type Checked, FormField, ruled, valueOf } from '../../ui/form.tsx';
+import { EmptyState } from '../../ui/message.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
 import { parseOptionalAmount } from '../payments/amount-rules.ts';
 import { PotChoice } from '../pots/pot-choice.tsx';
-import { useRequestChange } from './api.ts';
+import { useOpenRequests, useRequestChange } from '../../api/payment-requests.ts';
 import { AskingError } from './asking-error.tsx';
 import { SHARE_CEILING } from './shares.ts';
+import { useCanAsk } from './use-can-split.ts';
 
 const parseAsked = (text: string): Checked<number | undefined> =>
   parseOptionalAmount(text, SHARE_CEILING);
 
 const schema = object({ amount: ruled(parseAsked), description: ruled(parseDescription) });
 
-export function AskScreen({
-  navigation,
-  route: { params = {} },
-}: ScreenProps<AccountRoutes, 'AskForMoney'>): ReactNode {
+type Props = ScreenProps<AccountRoutes, 'AskForMoney'>;
+
+interface Asking {
+  input: { potId: string; amountCents: number | undefined; description: string };
+  /** The requests that were open before, if those had loaded. */
+  earlier: PaymentRequest[] | undefined;
+}
+
+export function AskScreen(props: Props): ReactNode {
+  const { t } = useTranslation(['paymentRequests', 'errors']);
+  if (useCanAsk()) return <AskForm {...props} />;
+
+  return (
+    <Screen header={<TopBar exit="close" title={t('ask.title')} />}>
+      <EmptyState
+        icon="block"
+        tone="warning"
+        title={t('errors:account_blocked')}
+        text={t('ask.blocked')}
+      />
+    </Screen>
+  );
+}
+
+function AskForm({ navigation, route: { params = {} } }: Props): ReactNode {
   const { t } = useTranslation('paymentRequests');
   const { typedMoney } = useFormat();
   const isOffline = useIsOffline();
@@ -43,9 +66,22 @@ export function AskScreen({
     resolver: yupResolver(schema),
   });
 
-  const ask = useRequestChange((api, { amount, description }: InferType<typeof schema>) =>
-    api.requestMoney({ potId: pot.id, amountCents: valueOf(parseAsked(amount)), description }),
+  const open = useOpenRequests().data;
+  const ask = useRequestChange(
+    (api, { input }: Asking) => api.requestMoney(input),
+    (asking) => open?.find((request) => isAnswerTo(asking, request)),
   );
+
+  function submit({ amount, description }: InferType<typeof schema>): void {
+    const input = {
+      potId: pot.id,
+      amountCents: valueOf(parseAsked(amount)),
+      description: valueOf(parseDescription(description)),
+    };
+
+    ask.mutate({ input, earlier: open });
+  }
+
   const requestId = ask.data?.id;
   useEffect(() => {
     if (requestId) navigation.replace('PaymentRequest', { requestId });
@@ -72,7 +108,7 @@ export function AskScreen({
           <Button
             icon="link"
             label={t('create')}
-            onPress={form.handleSubmit((typed) => ask.mutate(typed))}
+            onPress={form.handleSubmit(submit)}
             isBusy={ask.isPending || ask.isSuccess}
             isDisabled={isOffline}
           />
@@ -104,5 +140,15 @@ export function AskScreen({
 
       <DiscardQuestion hasInput={form.formState.isDirty && !requestId} />
     </Screen>
+  );
+}
+
+function isAnswerTo({ input, earlier }: Asking, request: PaymentRequest): boolean {
+  return (
+    earlier?.every(({ id }) => id !== request.id) === true &&
+    request.transactionId === null &&
+    request.potId === input.potId &&
+    request.description === input.description &&
+    request.shares[0]?.amountCents === input.amountCents
   );
 }

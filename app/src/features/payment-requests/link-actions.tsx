@@ -9,7 +9,7 @@ import { Sheet } from '../../ui/sheet.tsx';
 import { Text } from '../../ui/text.tsx';
 import { useCopy } from '../../ui/use-copy.ts';
 import { QrCode } from '../payments/qr-code.tsx';
-import { useRequestChange } from './api.ts';
+import { useRequestChange } from '../../api/payment-requests.ts';
 import { useWording } from './use-wording.ts';
 
 interface Props {
@@ -55,6 +55,7 @@ function CodeSheet({ request, onClose }: SheetProps): ReactNode {
       <Text colour="muted" isCentred>
         {t('text')}
       </Text>
+      <Button look="soft" label={useTranslation().t('done')} onPress={onClose} />
     </Sheet>
   );
 }

@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { useFormat } from '../../i18n/format.ts';
 import { Badge } from '../../ui/badge.tsx';
 import { Row } from '../../ui/row.tsx';
-import { useOpenRequests } from './api.ts';
+import { useOpenRequests } from '../../api/payment-requests.ts';
 import { centsIn } from './shares.ts';
 
 /** Only there for someone who is waiting for money. */

@@ -13,14 +13,20 @@ import { Row } from '../../ui/row.tsx';
 import { Sheet } from '../../ui/sheet.tsx';
 import { SlideIn } from '../../ui/slide-in.tsx';
 import { Text } from '../../ui/text.tsx';
-import { useRequestChange } from './api.ts';
+import { useRequestChange } from '../../api/payment-requests.ts';
 import { progressOf, type Share } from './shares.ts';
 import { AmountBack } from './split-progress.tsx';
 
 export type Repayment = PaymentRequest['payments'][number];
 
+interface Props {
+  request: PaymentRequest;
+  /** A newer split counts on these shares, so they can no longer change. */
+  isReplaced: boolean;
+}
+
 /** Who has paid, and the shares that have not come through the link. */
-export function PayerList({ request }: { request: PaymentRequest }): ReactNode {
+export function PayerList({ request, isReplaced }: Props): ReactNode {
   const { t } = useTranslation('paymentRequests', { keyPrefix: 'payers' });
   const { money } = useFormat();
   const isOffline = useIsOffline();
@@ -55,11 +61,11 @@ export function PayerList({ request }: { request: PaymentRequest }): ReactNode {
             key={share.id}
             leading={isOpen ? <Badge icon="waiting" hue="slate" /> : <Badge icon="check" />}
             title={t(isOpen ? 'open' : 'settled')}
-            subtitle={t(isOpen ? 'markIt' : 'undoIt')}
+            subtitle={isReplaced ? undefined : t(isOpen ? 'markIt' : 'undoIt')}
             subtitleColour="accent"
             figure={<Text variant="strong">{money(share.amountCents)}</Text>}
             trailing={false}
-            onPress={() => setTapped(share)}
+            onPress={isReplaced ? undefined : () => setTapped(share)}
             isDisabled={isOffline}
           />
         );

@@ -2,7 +2,7 @@ import type { PaymentRequest, Transaction } from '@pots/contract';
 import { StackActions, useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useAccount, useIsOffline, usePotOrMain } from '../../api/account.ts';
+import { useIsOffline, usePotOrMain } from '../../api/account.ts';
 import { useTransaction } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { useOpenDestination } from '../../navigation/open-destination.ts';
@@ -14,13 +14,15 @@ import { NotLoaded } from '../../ui/loaded.tsx';
 import { ErrorNotice, Notice } from '../../ui/notice.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Intro, Screen, TopBar } from '../../ui/screen.tsx';
+import { useRefunds } from '../cards/api.ts';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
 import { faceOf, titleOf } from '../payments/transaction-wording.ts';
 import { PotTile } from '../pots/pot-face.tsx';
-import { useRequest } from './api.ts';
+import { useRequest, useRequestsOf } from '../../api/payment-requests.ts';
 import { LinkActions } from './link-actions.tsx';
+import { OverAskedNotice } from './over-asked-notice.tsx';
 import { PayerList, type Repayment } from './payer-list.tsx';
-import { useCanSplit } from './use-can-split.ts';
+import { useCanAsk, useCanSplit } from './use-can-split.ts';
 import { useShareLink } from './use-share-link.ts';
 import { useWording } from './use-wording.ts';
 
@@ -44,13 +46,16 @@ function Details({ request }: Props): ReactNode {
   const { t } = useTranslation('paymentRequests');
   const { kind } = useWording(request);
   const { state, payments, transactionId } = request;
-  const accountState = useAccount((account) => account.state);
+  const canAsk = useCanAsk();
+  const navigation = useNavigation();
+  const [newest] = useRequestsOf(transactionId ?? '', transactionId !== null).data ?? [];
+  const newer = newest && newest.id > request.id ? newest : undefined;
   const pot = usePotOrMain(request.potId);
   const payment = useTransaction(transactionId ?? undefined).data;
 
   function mainAction(): ReactNode {
     if (state === 'open') return <ShareButton request={request} />;
-    if (accountState !== 'open' || (state === 'paid' && transactionId)) return undefined;
+    if (!canAsk || newer || (state === 'paid' && transactionId)) return undefined;
 
     return transactionId ? (
       payment && <SplitAgain payment={payment} />
@@ -62,17 +67,34 @@ function Details({ request }: Props): ReactNode {
   return (
     <Screen isRefreshable header={<TopBar title={kind} />} footer={mainAction()}>
       <Summary request={request} />
-      {state === 'open' && accountState === 'blocked' && <Notice title={t('blocked')} />}
+      {state === 'open' && !canAsk && <Notice title={t('blocked')} />}
+      {transactionId && <OverAskedNotice split={request} transactionId={transactionId} />}
+      {newer && (
+        <Notice
+          tone="accent"
+          icon="split"
+          title={t('replaced.title')}
+          action={{
+            label: t('replaced.action'),
+            onPress: () =>
+              navigation.dispatch(StackActions.replace('PaymentRequest', { requestId: newer.id })),
+          }}
+        />
+      )}
       {payments.map((one) => (
         <PayBackOffer key={one.transactionId} payment={one} />
       ))}
       {state === 'open' && <LinkActions request={request} />}
-      <PayerList request={request} />
+      <PayerList request={request} isReplaced={newer !== undefined} />
 
-      <Card>
-        <Row leading={<PotTile pot={pot} />} title={t('into', { pot: pot.name })} />
-        {payment && <SplitPaymentRow payment={payment} />}
-      </Card>
+      {(state === 'open' || payment) && (
+        <Card>
+          {state === 'open' && (
+            <Row leading={<PotTile pot={pot} />} title={t('into', { pot: pot.name })} />
+          )}
+          {payment && <SplitPaymentRow payment={payment} />}
+        </Card>
+      )}
     </Screen>
   );
 }
@@ -170,12 +192,13 @@ function SplitPaymentRow({ payment }: { payment: Transaction }): ReactNode {
   const { t } = useTranslation('paymentRequests');
   const { money } = useFormat();
   const navigation = useNavigation();
+  const costCents = useRefunds(payment.id).data?.costCents;
 
   return (
     <Row
       leading={<Badge {...faceOf(payment)} />}
       title={titleOf(useTranslation('activity').t, payment, 'account')}
-      subtitle={t('youPaid', { amount: money(payment.owedCents - payment.amountCents) })}
+      subtitle={costCents ? t('cost', { amount: money(costCents) }) : undefined}
       onPress={() =>
         navigation.navigate('Transaction', { transactionId: payment.id }, { pop: true })
       }

@@ -8,7 +8,7 @@ import { Card, Section } from '../../ui/card.tsx';
 import { Loaded, NotLoaded } from '../../ui/loaded.tsx';
 import { EmptyState } from '../../ui/message.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
-import { useAllRequests, useOpenRequests } from './api.ts';
+import { useAllRequests, useOpenRequests } from '../../api/payment-requests.ts';
 import { RequestRow } from './request-row.tsx';
 
 export function RequestsScreen(): ReactNode {

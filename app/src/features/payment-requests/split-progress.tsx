@@ -12,7 +12,8 @@ import { Tappable } from '../../ui/tappable.tsx';
 import { useTextScale } from '../../ui/text-scale.ts';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
-import { useRequestsOf } from './api.ts';
+import { useRequestsOf } from '../../api/payment-requests.ts';
+import { OverAskedNotice } from './over-asked-notice.tsx';
 import { RequestRow } from './request-row.tsx';
 import { type Progress, progressOf } from './shares.ts';
 import { isSpending } from './use-can-split.ts';
@@ -30,7 +31,7 @@ export function SplitProgress({ transaction }: { transaction: Transaction }): Re
   const [newest] = requests;
 
   if (!newest) return null;
-  if (!cameByLink) return <SplitCard split={newest} splits={requests} />;
+  if (!cameByLink) return <SplitCard payment={transaction} split={newest} splits={requests} />;
 
   return (
     <Section title={t('cameBy')}>
@@ -41,13 +42,13 @@ export function SplitProgress({ transaction }: { transaction: Transaction }): Re
   );
 }
 
-function SplitCard({
-  split,
-  splits,
-}: {
+interface CardProps {
+  payment: Transaction;
   split: PaymentRequest;
   splits: PaymentRequest[];
-}): ReactNode {
+}
+
+function SplitCard({ payment, split, splits }: CardProps): ReactNode {
   const { t } = useTranslation('paymentRequests');
   const { standing, potName: pot } = useWording(split);
   const share = useShareLink(split);
@@ -59,14 +60,15 @@ function SplitCard({
       return t(split.state === 'open' ? 'progress.nobodyYet' : 'progress.nobody', { pot });
 
     const count = t(paid === 1 ? 'progress.onePaid' : 'progress.paid', { paid, people });
-    const isAllInPot = splits.every(({ shares }) =>
-      shares.every(({ state }) => state !== 'settled'),
-    );
+    const hasKeptPot = payment.potId === split.potId && payment.linkedId === null;
+    const isAllInPot =
+      hasKeptPot && splits.every(({ shares }) => shares.every(({ state }) => state !== 'settled'));
     return isAllInPot ? t('progress.into', { paid: count, pot }) : `${count}.`;
   }
 
   return (
     <>
+      <OverAskedNotice split={split} transactionId={payment.id} />
       <Card>
         <AmountBack progress={progress}>
           {split.state === 'open' && (

@@ -1,4 +1,9 @@
-import { parseDescription, type PaymentRequest, type Transaction } from '@pots/contract';
+import {
+  equalShares,
+  parseDescription,
+  type PaymentRequest,
+  type Transaction,
+} from '@pots/contract';
 import { type ReactNode, useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useIsOffline, usePotOrMain } from '../../api/account.ts';
@@ -12,7 +17,7 @@ import { DiscardQuestion } from '../../ui/discard-question.tsx';
 import { valueOf } from '../../ui/form.tsx';
 import { NotLoaded } from '../../ui/loaded.tsx';
 import { EmptyState } from '../../ui/message.tsx';
-import { FieldError } from '../../ui/notice.tsx';
+import { FieldError, Notice } from '../../ui/notice.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Segments } from '../../ui/segments.tsx';
@@ -20,9 +25,9 @@ import { TextField } from '../../ui/text-field.tsx';
 import { Text } from '../../ui/text.tsx';
 import { useRefunds } from '../cards/api.ts';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
-import { faceOf, finalPotOf, isUndone, titleOf } from '../payments/transaction-wording.ts';
+import { faceOf, finalPotOf, titleOf } from '../payments/transaction-wording.ts';
 import { PotTile } from '../pots/pot-face.tsx';
-import { useRequestChange, useRequestsOf } from './api.ts';
+import { useRequestChange, useRequestsOf } from '../../api/payment-requests.ts';
 import { AskingError } from './asking-error.tsx';
 import { FEWEST_PEOPLE, PeopleStepper } from './people-stepper.tsx';
 import { centsIn, divide, progressOf } from './shares.ts';
@@ -45,10 +50,10 @@ export function SplitScreen({ navigation, route: { params } }: Props): ReactNode
     );
   }
 
-  const priceCents = payment.data.owedCents - payment.data.amountCents;
-  const backCents = centsIn(refunds.data.refunds) + progressOf(splits.data).backCents;
+  const { backCents } = progressOf(splits.data);
+  const totalCents = refunds.data.costCents - backCents;
 
-  if (isUndone(payment.data) || backCents >= priceCents) {
+  if (totalCents <= 0) {
     return (
       <Screen header={header}>
         <EmptyState icon="returned" title={t('nothingLeft')} text={t('allIsBack')} />
@@ -62,8 +67,8 @@ export function SplitScreen({ navigation, route: { params } }: Props): ReactNode
       header={header}
       payment={payment.data}
       splits={splits.data}
-      totalCents={priceCents - backCents}
-      backCents={backCents}
+      totalCents={totalCents}
+      backCents={backCents + centsIn(refunds.data.refunds)}
     />
   );
 }
@@ -91,17 +96,21 @@ function SplitForm({
   const name = titleOf(useTranslation('activity').t, payment, 'account');
   const pot = usePotOrMain(finalPotOf(payment).id);
 
-  const earlier = progressOf(splits);
-  const [people, setPeople] = useState(
-    Math.max(FEWEST_PEOPLE, earlier.people - earlier.peoplePaid + 1),
+  // Asking again starts from the shares that were missed, if the payment still covers them.
+  const missed = splits[0]?.shares.filter(({ state }) => state === 'open') ?? [];
+  const kept = centsIn(missed) <= totalCents ? missed : [];
+  const firstShares = kept.map(({ amountCents }) => typedMoney(amountCents));
+
+  const [people, setPeople] = useState(Math.max(FEWEST_PEOPLE, missed.length + 1));
+  const [isEqual, setIsEqual] = useState(
+    kept.every(({ amountCents }) => amountCents === equalShares(totalCents, people)[0]),
   );
-  const [isEqual, setIsEqual] = useState(true);
   const [typedShares, setTypedShares] = useState<Record<number, string>>({});
   const [typedDescription, setTypedDescription] = useState<string>();
   const [isSubmitted, setIsSubmitted] = useState(false);
 
   const typed = Array.from({ length: people - 1 }, (_, index) =>
-    isEqual ? undefined : typedShares[index],
+    isEqual ? undefined : (typedShares[index] ?? firstShares[index]),
   );
   const { shares, ownCents } = divide(totalCents, typed);
   const descriptionText = typedDescription ?? splits[0]?.description ?? name;
@@ -159,6 +168,9 @@ function SplitForm({
         caption={name}
         context={backCents > 0 ? t('split.afterBack', { amount: money(backCents) }) : undefined}
       />
+      {payment.kind === 'card_payment' && payment.state === 'pending' && (
+        <Notice icon="waiting" tone="accent" title={t('split.reserved')} />
+      )}
       <Segments
         label={t('split.how')}
         options={[
@@ -208,7 +220,9 @@ function SplitForm({
       />
 
       <DiscardQuestion
-        hasInput={!requestId && [typedDescription, ...typed].some((text) => text !== undefined)}
+        hasInput={
+          !requestId && (typedDescription !== undefined || Object.keys(typedShares).length > 0)
+        }
       />
     </Screen>
   );

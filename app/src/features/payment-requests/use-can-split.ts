@@ -1,6 +1,6 @@
 import type { PaymentRequest, Transaction } from '@pots/contract';
 import { useAccount } from '../../api/account.ts';
-import { useRequestsOf } from './api.ts';
+import { useRequestsOf } from '../../api/payment-requests.ts';
 
 /** Also one that has come back since, which keeps its split. */
 export function isSpending({ kind, category, amountCents, owedCents }: Transaction): boolean {
@@ -12,12 +12,17 @@ export function isStanding({ state }: PaymentRequest): boolean {
   return state === 'open' || state === 'paid';
 }
 
+/** A blocked or closed account cannot make a link. */
+export function useCanAsk(): boolean {
+  return useAccount(({ state }) => state === 'open');
+}
+
 /** Spending that can be split, and is not known to have been. */
 export function useCanSplit(transaction: Transaction): boolean {
   const { id, state } = transaction;
-  const isOpen = useAccount((account) => account.state === 'open');
+  const canAsk = useCanAsk();
   const isSpent = isSpending(transaction) && (state === 'pending' || state === 'booked');
   const splits = useRequestsOf(id, isSpent).data;
 
-  return isOpen && isSpent && !splits?.some(isStanding);
+  return canAsk && isSpent && !splits?.some(isStanding);
 }

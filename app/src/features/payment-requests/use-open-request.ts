@@ -1,7 +1,7 @@
 import type { PaymentRequest } from '@pots/contract';
 import { useNavigation } from '@react-navigation/native';
 import { useSession } from '../../session/use-session.ts';
-import { cacheRequest } from './api.ts';
+import { cacheRequest } from '../../api/payment-requests.ts';
 
 export function useOpenRequest(request: PaymentRequest): () => void {
   const navigation = useNavigation();

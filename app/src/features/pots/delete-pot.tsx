@@ -4,6 +4,7 @@ import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAccountChange } from '../../api/account-change.ts';
 import { potOrMain, useAccount, useIsOffline } from '../../api/account.ts';
+import { useOpenRequests } from '../../api/payment-requests.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { Button } from '../../ui/button.tsx';
 import { NotLoaded } from '../../ui/loaded.tsx';
@@ -110,13 +111,14 @@ function NextStep({ pot, onLeave }: { pot: Pot; onLeave: () => void }): ReactNod
 
 /** What happens to the money and the card that were headed for this pot. */
 function Consequences({ potId, schedules }: { potId: string; schedules: Schedule[] }): ReactNode {
-  const { t } = useTranslation(['pots', 'saving']);
+  const { t } = useTranslation(['pots', 'saving', 'paymentRequests']);
   const { money } = useFormat();
   const pots = useAccount((account) => account.pots);
   const roundUpPotId = useAccount((account) => account.roundUpPotId);
   const incomeSplit = useAccount((account) => account.incomeSplit);
   const awaitedTopups = useAccount((account) => account.awaitedTopups);
   const card = useAccount((account) => account.card);
+  const openRequests = useOpenRequests().data;
   const shares = incomeSplit?.shares ?? [];
   const isForThisPot = (one: { potId: string }): boolean => one.potId === potId;
 
@@ -143,6 +145,9 @@ function Consequences({ potId, schedules }: { potId: string; schedules: Schedule
       )}
       {awaitedTopups?.some(isForThisPot) && (
         <Notice icon="waiting" title={t('delete.divertsTopup')} />
+      )}
+      {openRequests?.some(isForThisPot) && (
+        <Notice icon="link" title={t('paymentRequests:diverted')} />
       )}
       <EndingRules potId={potId} />
       {card?.linkEnd?.nextPotId === potId && (

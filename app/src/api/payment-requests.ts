@@ -8,9 +8,9 @@ import {
   useQuery,
   type UseQueryResult,
 } from '@tanstack/react-query';
-import type { Api } from '../../session/api.ts';
-import { useSession } from '../../session/use-session.ts';
-import { type Action, useAction } from '../../ui/use-action.ts';
+import type { Api } from '../session/api.ts';
+import { useSession } from '../session/use-session.ts';
+import { type Action, useAction } from '../ui/use-action.ts';
 
 // Among the transactions, so that they are reloaded and kept offline with those.
 const REQUESTS = ['transactions', 'requests'];
@@ -84,7 +84,15 @@ export function useRequestChange<Variables = void>(
   });
 }
 
-/** Caches a request, so that its screen opens without loading. */
+/** Caches a request, so that its screen opens without loading and its payment agrees with it. */
 export function cacheRequest(queryClient: QueryClient, request: PaymentRequest): void {
   queryClient.setQueryData([...REQUESTS, request.id], request);
+  queryClient.setQueriesData<Page>(
+    { queryKey: [...REQUESTS, 'of', request.transactionId] },
+    (page) =>
+      page && {
+        ...page,
+        requests: page.requests.map((one) => (one.id === request.id ? request : one)),
+      },
+  );
 }
