@@ -242,7 +242,7 @@ test('offline, a payment shows what the phone has, and a filter says what it can
 }) => {
   await liveADay(bank, anna);
   await app.enterAs(anna);
-  await untilCached(page, 'Tokyo', 'round_up');
+  await untilCached(page, 'TOKYO', 'round_up');
   await restartInAirplaneMode(page);
   await app.typeDigits();
 
