@@ -34,7 +34,7 @@ export const leave: Action = {
     if (!canBeEmptied(account) || !account.interest.isUpToDate) return 0;
 
     // So that a short run has several closed accounts that card messages can still reach.
-    return !wasReopened && account.card?.state === 'active' ? 9 : 1;
+    return !wasReopened && account.card?.state === 'active' ? 14 : 1.5;
   },
   async run(customer) {
     const { account } = customer;
@@ -45,7 +45,9 @@ export const leave: Action = {
     // A checkout that is left open holds the account up for an hour, and can be paid after it closed.
     if (account.pending.size > 0) await topUp.run(customer);
     // A visitor's checkout holds nothing up.
-    await requestWithVisitor(customer, account.main);
+    if (outcomeOf(obstaclesToClosing(account)) === 'done') {
+      await requestWithVisitor(customer, account.main);
+    }
     await askToClose(customer);
 
     if (outcomeOf(obstaclesToClosing(account)) === 'bills_scheduled') {

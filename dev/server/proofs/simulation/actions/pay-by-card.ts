@@ -13,7 +13,7 @@ const PARTIAL_CHANCE = 0.35;
 
 export const payByCard: Action = {
   name: 'pay by card',
-  weight: ({ card }) => (card ? { ordered: 2, active: 56, frozen: 6, blocked: 6 }[card.state] : 0),
+  weight: ({ card }) => (card ? { ordered: 2, active: 48, frozen: 6, blocked: 6 }[card.state] : 0),
   async run(customer) {
     const { random, stage } = customer;
     const sale = saleAtAnyShop(customer);

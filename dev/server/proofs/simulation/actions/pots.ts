@@ -83,7 +83,7 @@ export const deletePot: Action = {
       await attemptWithKey(customer, moveOf(customer, pot, account.main, pot.balanceCents));
     }
     await maybeFreeOfBills(customer, pot);
-    await requestWithVisitor(customer, pot);
+    if (random.chance(0.2)) await requestWithVisitor(customer, pot);
     await attempt(customer, deletionOf(customer, pot));
   },
 };

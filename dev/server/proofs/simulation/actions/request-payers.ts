@@ -13,6 +13,8 @@ import { payeeHere, transferOf } from './transfers.ts';
 
 const VISIT_TURNS = 25;
 const IN_APP_CHANCE = 0.6;
+/** Low, or their account would never be empty. */
+const TO_LEAVER_CHANCE = 0.05;
 
 /** Of the newest, mostly an open one. */
 export function pickRequest(requests: PaymentRequest[], random: Random): PaymentRequest {
@@ -23,7 +25,7 @@ export function pickRequest(requests: PaymentRequest[], random: Random): Payment
 export function inviteVisitors(customer: Customer, request: PaymentRequest): void {
   const { random, timeline } = customer;
 
-  for (let left = random.between(0, (request.shares.length || 4) + 1); left > 0; left -= 1) {
+  for (let left = random.between(0, request.shares.length || 4); left > 0; left -= 1) {
     const company = random.pick([1, 1, 2]);
 
     timeline.plan(random.fraction() * VISIT_TURNS, async () => {
@@ -39,7 +41,8 @@ export function inviteVisitors(customer: Customer, request: PaymentRequest): voi
 export async function maybePayInApp(customer: Customer): Promise<void> {
   const { random, neighbour, isLeaving, stage } = customer;
   const asker = random.chance(0.1) ? customer : neighbour?.customer;
-  if (isLeaving || !asker?.account.requests.length || !random.chance(IN_APP_CHANCE)) return;
+  if (isLeaving || !asker?.account.requests.length) return;
+  if (!random.chance(asker.isLeaving ? TO_LEAVER_CHANCE : IN_APP_CHANCE)) return;
 
   const request = pickRequest(asker.account.requests, random);
   const pot = pickPotToPayFrom(customer);

@@ -17,17 +17,15 @@ import type { PastPayment } from '../past-payments.ts';
 import { pickPrice } from './pay-by-card.ts';
 import { inviteVisitors, pickRequest, visit } from './request-payers.ts';
 
-const UNDER_WAY_CHANCE = 0.25;
-
 export const askForMoney: Action = {
   name: 'ask for money',
-  weight: () => 4,
+  weight: () => 3,
   run: (customer) => ask(customer, pickPot(customer)),
 };
 
 export const splitPayment: Action = {
   name: 'split a payment',
-  weight: (_account, customer) => (splittable(customer).length > 0 ? 7 : 0),
+  weight: (_account, customer) => (splittable(customer).length > 0 ? 5 : 0),
   run(customer) {
     const past = customer.random.pick(splittable(customer), ({ shop, payment }) =>
       shop || payment.hasChangedPot ? 3 : 1,
@@ -83,7 +81,10 @@ export const settleShare: Action = {
     return attempt(customer, {
       name: 'settleShare',
       input: { requestId: request.id, shareId: share.id, isSettled },
-      refusals: () => ({ share_paid: share.state === 'paid' }),
+      refusals: () => ({
+        share_paid: share.state === 'paid',
+        already_split: request.successor && isSettled !== (share.state === 'settled'),
+      }),
       apply() {
         if (share.state === 'settled' && !isSettled) account.note('share opened again');
         share.state = isSettled ? 'settled' : 'open';
@@ -94,11 +95,9 @@ export const settleShare: Action = {
 
 /** For a pot or an account that is about to go, with somebody's money under way to it. */
 export async function requestWithVisitor(customer: Customer, pot: Pot): Promise<void> {
-  const { account, random } = customer;
-  if (!random.chance(UNDER_WAY_CHANCE)) return;
-
   await ask(customer, pot);
-  const request = account.requests.at(-1);
+
+  const request = customer.account.requests.at(-1);
   if (request) await visit(customer, request);
 }
 

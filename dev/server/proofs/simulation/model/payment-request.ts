@@ -63,6 +63,13 @@ export class PaymentRequest {
     return this.shares.filter(({ state }) => state === 'open');
   }
 
+  /** The same payment has been split again since. */
+  get successor(): PaymentRequest | undefined {
+    const newest = this.#split && splitsOf(this.#account, this.#split).at(-1);
+
+    return newest === this ? undefined : newest;
+  }
+
   get #split(): Spending | undefined {
     return 'costCents' in this.target ? this.target : undefined;
   }
@@ -97,13 +104,12 @@ export class PaymentRequest {
   /** Money that is under way always arrives, and is never taken for income. */
   receive(cents: number): void {
     const account = this.#account;
-    const { target, state } = this;
+    const { target, state, successor } = this;
     const split = this.#split;
 
-    const newest = split && splitsOf(account, split).at(-1);
-    if (newest && newest !== this) {
+    if (successor) {
       account.note('money for a split that was replaced');
-      return newest.receive(cents);
+      return successor.receive(cents);
     }
 
     const pot = 'costCents' in target ? target.pot : target;

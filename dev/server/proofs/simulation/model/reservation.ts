@@ -70,10 +70,11 @@ export class Reservation {
   }
 
   expireIfDue(): void {
-    const { calendar, interest } = this.#account;
+    const { calendar, interest, state } = this.#account;
     if (this.cents === 0 || this.#expiresMs > calendar.nowMs) return;
 
-    interest.countFrom(dayAt(this.#expiresMs), this.cents);
+    // An advice can reserve late money in a closed account, which earns nothing.
+    if (state !== 'closed') interest.countFrom(dayAt(this.#expiresMs), this.cents);
     this.hasExpired = true;
     this.release(0);
   }
