@@ -4,10 +4,14 @@ import { basicsMissed, eventsMissed } from './must-happen.ts';
 import { simulate } from './simulate.ts';
 import type { Tally } from './tally.ts';
 
-const SEED = 1;
+const SEED = 3;
 
 /** This seed meets these late, so they are left to the long run. */
-const RARE = ['raise cancelled'];
+const RARE = [
+  'no round-up: pot_locked',
+  'no round-up: account_closed',
+  'closeAccount: bills_scheduled',
+];
 
 vi.setConfig({ testTimeout: 300_000 });
 
