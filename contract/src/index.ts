@@ -144,7 +144,7 @@ export { pushTopics, type PushChoices, type PushTopic } from './notifications/en
 export { TERMS_VERSION } from './onboarding/endpoints.ts';
 export type { OnlinePurchase } from './online-purchases/endpoints.ts';
 export { nameCheckSchema, type NameCheck, type Payee } from './payees/endpoints.ts';
-export { parseRequestLink, REQUEST_PAGE_PATH, requestToken } from './payment-requests/link.ts';
+export { tokenOfRequestLink, REQUEST_PAGE_PATH, requestToken } from './payment-requests/link.ts';
 export {
   equalShares,
   type PaymentRequest,

@@ -12,6 +12,6 @@ const LINK = new RegExp(
 export const requestToken = z.string().regex(new RegExp(`^${TOKEN}$`, 'u'), 'must be a token');
 
 /** The token in a request's link, or in the page's link that opens the app. */
-export function parseRequestLink(link: string): string | undefined {
+export function tokenOfRequestLink(link: string): string | undefined {
   return LINK.exec(link.trim())?.[1];
 }

@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import type { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
 import { chargeAt } from '@pots/dev-server/stand-ins/shops.ts';
-import { parseRequestLink } from '@pots/contract';
+import { tokenOfRequestLink } from '@pots/contract';
 import { openLink } from '../phone.ts';
 import { signed, type Journey, type Stage } from './action.ts';
 
@@ -35,7 +35,7 @@ export async function askFor(asker: TestCustomer, amountCents?: number, descript
 
 /** What a request's page has behind its button for the app. */
 export function appLinkOf({ url }: { url: string }) {
-  return `pots://pay/${parseRequestLink(url)}`;
+  return `pots://pay/${tokenOfRequestLink(url)}`;
 }
 
 async function openRequest({ app, anna }: Stage) {

@@ -1,4 +1,4 @@
-import { parseIdealLink, parseRequestLink } from '@pots/contract';
+import { parseIdealLink, tokenOfRequestLink } from '@pots/contract';
 
 /** The screen that pays a link. */
 export type PaymentLink =
@@ -10,7 +10,7 @@ export function findPaymentLink(text: string): PaymentLink | undefined {
   // The last, since a shared message has the asker's own words before its link.
   const token = text
     .split(/[^\w:/.?#=&%-]+/u)
-    .flatMap((word) => parseRequestLink(word.replace(/[.?]+$/u, '')) ?? [])
+    .flatMap((word) => tokenOfRequestLink(word.replace(/[.?]+$/u, '')) ?? [])
     .at(-1);
   if (token) return { name: 'PayRequest', params: { token } };
 

@@ -1,4 +1,4 @@
-import { parseRequestLink, type PaymentRequest } from '@pots/contract';
+import { tokenOfRequestLink, type PaymentRequest } from '@pots/contract';
 import type { Scene } from '../scene.ts';
 import { amountCents, once, type SampleRequests } from './sample.ts';
 
@@ -9,7 +9,7 @@ async function ownRequest({ customer }: Scene): Promise<PaymentRequest> {
 }
 
 function tokenOf({ url }: PaymentRequest): string {
-  return parseRequestLink(url) ?? '';
+  return tokenOfRequestLink(url) ?? '';
 }
 
 export const paymentRequestSamples = {

@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { limits, parseRequestLink, type PaymentRequest } from '@pots/contract';
+import { limits, tokenOfRequestLink, type PaymentRequest } from '@pots/contract';
 import { ending, endings, landlord, test, times } from '@pots/dev-server/harness';
 import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import type { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
@@ -24,7 +24,7 @@ function split({ api }: TestCustomer, transactionId: string, sharesCents: number
 }
 
 async function payInApp(payer: TestCustomer, { url }: PaymentRequest, payment: object) {
-  const input = { token: parseRequestLink(url)!, potId: (await payer.mainPot()).id, ...payment };
+  const input = { token: tokenOfRequestLink(url)!, potId: (await payer.mainPot()).id, ...payment };
 
   return payer.api.payReceivedRequest(
     { idempotencyKey: randomUUID(), ...input },
@@ -310,7 +310,7 @@ test('a customer pays a request as a transfer, and learns its IBAN only by payin
     description: 'Gig',
   });
   const anyAmount = await anna.requestMoney({ potId: main.id });
-  const token = parseRequestLink(request.url)!;
+  const token = tokenOfRequestLink(request.url)!;
   const shown = { askerName: 'A. de Vries', description: 'Gig', ownRequestId: null };
 
   expect(await bram.api.getReceivedRequest({ token })).toEqual({
