@@ -129,7 +129,7 @@ test('an adapter’s error goes by its kind, whatever it quotes', async () => {
   for (const msg of [
     'a task failed, and will try again',
     'the iDEAL provider created no payment',
-    'the card processor did not activate a card',
+    'the card processor did not take a PIN',
   ]) {
     expect(errorsLoggedAs(msg)).toContain('The provider failed: Error 502');
   }
