@@ -11,9 +11,14 @@ const PUNCTUATION = '[ .,:;!?…\'"‘’‚“”„«»()[\\]]';
 // Without the look-behind, a long run in mid-text would take quadratic time.
 const PUNCTUATION_AROUND = new RegExp(`^${PUNCTUATION}+|(?<!${PUNCTUATION})${PUNCTUATION}+$`, 'gu');
 
+/** Printable ASCII, as most text is. Unicode's rules are slow, and change nothing in it. */
+function isPlain(text: string): boolean {
+  return !/[^ -~]/u.test(text);
+}
+
 /** NFC. It sorts a letter's accents in quadratic time, so an absurd pile of them is cut first. */
 export function normalise(text: string): string {
-  return text.replace(PILE_OF_ACCENTS, '$1').normalize('NFC');
+  return isPlain(text) ? text : text.replace(PILE_OF_ACCENTS, '$1').normalize('NFC');
 }
 
 /** Drops what copying and pasting drags along: invisible marks, line breaks and odd spaces. */
@@ -34,6 +39,7 @@ export function lengthOf(text: string): number {
 /** For text that we may not refuse, such as another bank's description of a payment. */
 export function salvageText(text: string, maxLength: number): string {
   const storable = tidy(text.replace(UNSTORABLE, ' '));
+  if (storable.length <= maxLength) return storable;
 
   return Array.from(storable).slice(0, maxLength).join('').trimEnd();
 }

@@ -14,11 +14,15 @@ export interface PaymentNews {
   pot: NamedPot;
 }
 
-export function newsOf({ after }: Commit, payment: Payment): PaymentNews {
+export function newsOf(
+  { after }: Commit,
+  payment: Payment,
+  name: string | null = partyNameOf(payment),
+): PaymentNews {
   return {
     transactionId: payment.id,
     amountCents: Math.abs(payment.amountCents),
-    name: partyNameOf(payment),
+    name,
     pot: named(potOrMain(after, payment.returnedToPotId ?? payment.potId)),
   };
 }

@@ -11,21 +11,22 @@ const NO_TOWN = /^\P{L}*$|\.(?:com|net|org|nl|eu|io|co)\b|\//iu;
 export function purchaseDetailsOf(
   details: CardDetails & { authenticationId?: string | null | undefined },
 ): PurchaseDetails {
-  const { mcc, country, channel, authenticationId } = details;
+  const { mcc, country, authenticationId } = details;
   const town = salvageText(details.town ?? '', limits.nameLength);
+  const foreign = foreignAmountOf(details);
+  // Only a web shop asks for an authentication.
+  const channel = details.channel ?? (authenticationId ? 'online' : undefined);
 
-  const known = Object.entries({
-    mcc,
-    town: NO_TOWN.test(town) ? undefined : town,
-    country,
-    // Only a web shop asks for an authentication.
-    channel: channel ?? (authenticationId && 'online'),
-    foreign: foreignAmountOf(details),
-  }).filter(([, value]) => value);
+  const known: Purchase = {};
+  if (mcc) known.mcc = mcc;
+  if (!NO_TOWN.test(town)) known.town = town;
+  if (country) known.country = country;
+  if (channel) known.channel = channel;
+  if (foreign) known.foreign = foreign;
 
   return {
     merchantName: salvageText(details.merchantName ?? '', limits.nameLength) || null,
-    purchase: known.length > 0 ? withChannelOfCode(Object.fromEntries(known) as Purchase) : null,
+    purchase: Object.keys(known).length > 0 ? withChannelOfCode(known) : null,
   };
 }
 

@@ -1,3 +1,4 @@
+import { shopOf } from '@pots/contract';
 import { sql } from 'kysely';
 import type { MessageType, Need } from '../../../bank/messages/message-type.ts';
 import { potOrMain, totalOf } from '../../../ledger/account.ts';
@@ -21,11 +22,11 @@ export const cardPaid: MessageType<PaymentNews & { leftCents: number; isCash?: b
   topic: 'card_payments',
   discreetTitle: { en: 'You paid by card', nl: 'Je hebt met je pas betaald' },
   en: ({ amountCents, name, pot, leftCents, ...how }, say) => [
-    `${say.money(amountCents)} ${how.isCash ? 'in cash' : name ? `at ${name}` : 'by card'}`,
+    `${say.money(amountCents)} ${how.isCash ? 'in cash' : name ? `at ${shopOf(name).name}` : 'by card'}`,
     `${say.money(leftCents)} left in ${say.pot(pot)}.`,
   ],
   nl: ({ amountCents, name, pot, leftCents, ...how }, say) => [
-    `${say.money(amountCents)} ${how.isCash ? 'opgenomen' : name ? `bij ${name}` : 'met je pas'}`,
+    `${say.money(amountCents)} ${how.isCash ? 'opgenomen' : name ? `bij ${shopOf(name).name}` : 'met je pas'}`,
     `Nog ${say.money(leftCents)} in ${say.pot(pot)}.`,
   ],
   opens: opensTransaction,
@@ -41,7 +42,8 @@ export const cardPaid: MessageType<PaymentNews & { leftCents: number; isCash?: b
 
     return [
       {
-        ...newsOf(commit, payment),
+        // Its name is tidied only if a push is sent, which spares every other payment that work.
+        ...newsOf(commit, payment, payment.counterpartyName),
         leftCents: potOrMain(commit.after, payment.potId).balanceCents,
         isCash: isCash(payment.purchase),
       },
