@@ -175,6 +175,7 @@ inEachLook(({ language, texts, main, see }) => {
     await see('delete-ends-rules', ending);
     await app.tap(pots.delete.action);
 
+    await expect(app.pot(main)).toBeVisible();
     await expect(app.pot(name)).toBeHidden();
     expect((await anna.api.listCardRules()).rules).toEqual([]);
     expect((await bank.authoriseCard(anna, { ...supermarket, amountCents: 0 })).approved).toBe(

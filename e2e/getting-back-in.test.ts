@@ -5,13 +5,14 @@ import { expect, test } from './support/fixtures.ts';
 import { inspect } from './support/inspect.ts';
 import { inEachLook } from './support/looks.ts';
 import { NOTHING_PERSONAL, storedOn } from './support/phone.ts';
+import { openSandbox } from './support/sandbox.ts';
 
 const password = 'a brand new password';
 const email = 'anna@example.org';
 
 async function approveRecovery(phone: Page, bank: TestBank) {
   const sandbox = await phone.context().newPage();
-  await sandbox.goto(bank.sandboxUrl);
+  await openSandbox(sandbox, bank, 'Bank and phone');
   const office = await becomeOperator(sandbox, bank);
   await sandbox.close();
   await office.setViewportSize({ width: 1280, height: 900 });
