@@ -22,6 +22,8 @@ import { Text } from '../../ui/text.tsx';
 import { size, useColours } from '../../ui/theme.ts';
 
 const GAP = 10;
+/** Two rows, which is what fits on the smallest phone. The rest follow a frame later. */
+const FIRST_POTS = 4;
 
 interface Props {
   page: AnimatedRef<Animated.ScrollView>;
@@ -41,7 +43,10 @@ export function HomePots({ page, isFirstFrame }: Props): ReactNode {
   // The dropped order shows while it is being saved.
   const [droppedIds, setDroppedIds] = useState<string[]>([]);
   const reorder = useReorderPots();
-  const shown = new Map(useTopFirst(inOrderOf(droppedIds, pots)).map((pot) => [pot.id, pot]));
+  const drawn = useTopFirst(inOrderOf(droppedIds, pots));
+  const shown = new Map(
+    drawn.slice(0, isFirstFrame ? FIRST_POTS : undefined).map((pot) => [pot.id, pot]),
+  );
 
   // Home stays mounted, so a failure would otherwise be shown for good.
   const { isError, reset } = reorder;
