@@ -30,6 +30,8 @@ export function MonthFlow({ insights }: { insights: MonthInsights }): ReactNode 
     hue: 'ocean',
     onPress: () => open(t(`flow.${key}`), key === 'kept' ? {} : { side: key }),
   });
+  const moneyIn = total('in', inCents);
+  const moneyOut = total('out', outCents);
   const pots = insights.pots.map(({ potId, potName, colour, outCents: cents }): Stream => ({
     key: potId,
     name: potName,
@@ -40,10 +42,7 @@ export function MonthFlow({ insights }: { insights: MonthInsights }): ReactNode 
   }));
 
   // More than came in cannot flow from it, so then the chart starts from what went out.
-  const [source, other] =
-    keptCents < 0
-      ? [total('out', outCents), total('in', inCents)]
-      : [total('in', inCents), total('out', outCents)];
+  const [source, other] = keptCents < 0 ? [moneyOut, moneyIn] : [moneyIn, moneyOut];
   const streams = keptCents > 0 ? [...pots, total('kept', keptCents)] : pots;
   const isListed = useIsTextLarge();
 
@@ -53,14 +52,16 @@ export function MonthFlow({ insights }: { insights: MonthInsights }): ReactNode 
         <Conclusion insights={insights} />
         {!isListed && <FlowChart source={source} streams={streams} />}
       </Stack>
-      {(isListed ? [source, ...streams, other] : [other]).map(({ key, name, amount, onPress }) => (
-        <Row
-          key={key}
-          title={name}
-          figure={<Text variant="strong">{amount}</Text>}
-          onPress={onPress}
-        />
-      ))}
+      {(isListed ? [moneyIn, moneyOut, ...streams] : [other]).map(
+        ({ key, name, amount, onPress }) => (
+          <Row
+            key={key}
+            title={name}
+            figure={<Text variant="strong">{amount}</Text>}
+            onPress={onPress}
+          />
+        ),
+      )}
     </Card>
   );
 }

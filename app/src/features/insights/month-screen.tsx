@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { useToday } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
+import { Card } from '../../ui/card.tsx';
 import { Loaded } from '../../ui/loaded.tsx';
 import { EmptyState } from '../../ui/message.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
@@ -48,11 +49,13 @@ export function MonthScreen({ route, navigation }: ScreenProps<AccountRoutes, 'M
         {(insights) => (
           <>
             {insights.inCents === 0 && insights.pots.length === 0 ? (
-              <EmptyState
-                icon="wallet"
-                title={t(insights.isRunning ? 'empty.running' : 'empty.over')}
-                text={t('empty.text')}
-              />
+              <Card>
+                <EmptyState
+                  icon="wallet"
+                  title={t(insights.isRunning ? 'empty.running' : 'empty.over')}
+                  text={t('empty.text')}
+                />
+              </Card>
             ) : (
               <MonthFlow insights={insights} />
             )}
