@@ -13,6 +13,11 @@ import { profile } from './support/actions/profile.ts';
 import { requests } from './support/actions/requests.ts';
 import { schedules } from './support/actions/schedules.ts';
 import { signingIn } from './support/actions/signing-in.ts';
+import { scamPauses } from './support/actions/scam-pauses.ts';
+import { emergencyLock } from './support/actions/emergency-lock.ts';
+import { conversations } from './support/actions/conversations.ts';
+import { disputes } from './support/actions/disputes.ts';
+import { duties } from './support/actions/duties.ts';
 import { expect, test } from './support/fixtures.ts';
 
 const journeys: Record<string, Journey> = {
@@ -28,6 +33,11 @@ const journeys: Record<string, Journey> = {
   ...notifications,
   ...schedules,
   ...directDebits,
+  ...duties,
+  ...disputes,
+  ...conversations,
+  ...emergencyLock,
+  ...scamPauses,
 };
 
 const SENT_WITHOUT_A_TAP: EndpointName[] = [

@@ -29,6 +29,14 @@ import { securityEndpoints } from './security/endpoints.ts';
 import { statementEndpoints } from './statements/endpoints.ts';
 import { topupEndpoints } from './topups/endpoints.ts';
 import { transferEndpoints } from './transfers/endpoints.ts';
+import { scamPauseEndpoints } from './scam-pauses/endpoints.ts';
+import { emergencyLockEndpoints } from './emergency-lock/endpoints.ts';
+import { conversationEndpoints } from './conversations/endpoints.ts';
+import { disputeEndpoints } from './disputes/endpoints.ts';
+import { recallEndpoints } from './recalls/endpoints.ts';
+import { taxEndpoints } from './tax/endpoints.ts';
+import { personalDataEndpoints } from './personal-data/endpoints.ts';
+import { legalEndpoints } from './legal/endpoints.ts';
 
 /** The whole API. The server's routes and the typed client derive from this table. */
 export const endpoints = {
@@ -58,6 +66,14 @@ export const endpoints = {
   ...interestEndpoints,
   ...closingEndpoints,
   ...profileEndpoints,
+  ...scamPauseEndpoints,
+  ...emergencyLockEndpoints,
+  ...conversationEndpoints,
+  ...disputeEndpoints,
+  ...recallEndpoints,
+  ...taxEndpoints,
+  ...personalDataEndpoints,
+  ...legalEndpoints,
   ...promotionEndpoints,
   ...inboxEndpoints,
   ...notificationEndpoints,

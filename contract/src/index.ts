@@ -184,3 +184,12 @@ export { daysOf, nextDayOf, rhythms, type Rhythm, type Timing } from './schedule
 export { paymentObstacles, type PaymentObstacle, type Schedule } from './schedules/schedule.ts';
 export type { SignedInPhone } from './security/endpoints.ts';
 export type { AwaitedTopup, Topup, TopupStatus } from './topups/endpoints.ts';
+export * from './scam-pauses/endpoints.ts';
+export * from './emergency-lock/endpoints.ts';
+export * from './conversations/endpoints.ts';
+export * from './disputes/endpoints.ts';
+export * from './recalls/endpoints.ts';
+export * from './tax/endpoints.ts';
+export * from './personal-data/endpoints.ts';
+export * from './legal/endpoints.ts';
+export * from './stoppages/stoppage.ts';

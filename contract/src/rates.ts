@@ -51,6 +51,10 @@ export const rates = {
   changePin: { perDay: 5 },
   requestMoney: { perDay: 50 },
   splitPayment: { perDay: 50 },
+  askToUnlock: { perDay: 20 },
+  startConversation: { perDay: 20 },
+  writeInConversation: { perDay: 200 },
+  openDispute: { perDay: 50 },
   changePasscodeKey: { perDay: 10, isPerPhone: true },
   setBiometricKey: { perDay: 50, isPerPhone: true },
   setInstallationKey: { perDay: 50, isPerPhone: true },
@@ -75,6 +79,8 @@ export const rates = {
   blockCreditor: 'safer',
   lowerCreditorMaximum: 'safer',
   refuseCollection: 'safer',
+  cancelTransfer: 'safer',
+  lockEverything: 'safer',
 
   register: 'attempt',
   logIn: 'attempt',
@@ -90,6 +96,7 @@ export const rates = {
   confirmChange: 'attempt',
   uploadPhoto: 'attempt',
   checkPayeeName: 'attempt',
+  uploadConversationPhoto: 'attempt',
   reportCrash: 'attempt',
 
   move: 'payment',
@@ -100,6 +107,7 @@ export const rates = {
   changePayingPot: 'payment',
   repay: 'payment',
   refundDirectDebit: 'payment',
+  agreeToRecall: 'payment',
   resolveKey: 'payment',
 
   refresh: 'bounded',
@@ -130,6 +138,10 @@ export const rates = {
   setNote: 'bounded',
   setCategory: 'bounded',
   settleShare: 'bounded',
+  checkTransfer: 'bounded',
+  withdrawDispute: 'bounded',
+  refuseRecall: 'bounded',
+  markConversationRead: 'bounded',
 } as const satisfies { [Name in Change]: RateOrExemption<Name> };
 
 export function rateOf(name: EndpointName): Rate | undefined {

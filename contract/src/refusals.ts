@@ -110,6 +110,16 @@ const refusals = {
   request_ended: [410, 'The request is paid, closed or expired'],
   no_such_share: [409, 'No share of this amount is open'],
 
+  transfer_not_paused: [409, 'The transfer has left, or was never paused'],
+  account_locked: [403, 'The customer has locked everything'],
+  payments_stopped: [503, 'Payments of this kind are paused for all customers'],
+  too_many_conversations: [422, 'A customer has at most 10 conversations that wait for an answer'],
+  not_disputable: [422, 'This reason does not fit this payment, or its money is back already'],
+  dispute_too_late: [422, 'The time to dispute this payment has passed'],
+  already_disputed: [409, 'This payment has a dispute already'],
+  dispute_ended: [409, 'The dispute has ended'],
+  recall_ended: [409, 'The recall has been answered, or its time has passed'],
+
   ideal_unknown: [404, 'The scheme does not know this request'],
   ideal_expired: [410, 'The request has expired'],
   ideal_cancelled: [410, 'The request was cancelled'],

@@ -33,6 +33,17 @@ import { onboardingFeature } from './identity/onboarding/feature.ts';
 import { profileFeature } from './identity/profile/feature.ts';
 import { recoveryFeature } from './identity/recovery/feature.ts';
 import { securityFeature } from './identity/security/feature.ts';
+import { scamPausesFeature } from './banking/scam-pauses/feature.ts';
+import { emergencyLockFeature } from './banking/emergency-lock/feature.ts';
+import { stoppagesFeature } from './banking/stoppages/feature.ts';
+import { disputesFeature } from './banking/disputes/feature.ts';
+import { recallsFeature } from './banking/recalls/feature.ts';
+import { correctionsFeature } from './banking/corrections/feature.ts';
+import { screeningFeature } from './banking/screening/feature.ts';
+import { conversationsFeature } from './identity/conversations/feature.ts';
+import { taxFeature } from './identity/tax/feature.ts';
+import { legalFeature } from './identity/legal/feature.ts';
+import { personalDataFeature } from './reporting/personal-data/feature.ts';
 import { DELIVER_EVENTS } from './ledger/events.ts';
 import { noteFailures } from './platform/jobs/failures.ts';
 import { SEND_BULK_MAIL, SEND_MAIL, sendQueuedMail } from './platform/mail/outbox.ts';
@@ -51,6 +62,9 @@ const described = [
   securityFeature,
   onboardingFeature,
   profileFeature,
+  conversationsFeature,
+  taxFeature,
+  legalFeature,
   accountsFeature,
   potsFeature,
   savingFeature,
@@ -58,6 +72,8 @@ const described = [
   schedulesFeature,
   directDebitsFeature,
   billsFeature,
+  emergencyLockFeature,
+  scamPausesFeature,
   transfersFeature,
   payeesFeature,
   topupsFeature,
@@ -68,12 +84,17 @@ const described = [
   cardRulesFeature,
   onlinePurchasesFeature,
   annotationsFeature,
+  disputesFeature,
+  recallsFeature,
+  correctionsFeature,
   casesFeature,
   providerRecordsFeature,
+  screeningFeature,
   interestFeature,
   forecastFeature,
   closingFeature,
   customersFeature,
+  stoppagesFeature,
   launchesFeature,
   promotionsFeature,
   overviewFeature,
@@ -81,6 +102,7 @@ const described = [
   insightsFeature,
   statementsFeature,
   reconciliationFeature,
+  personalDataFeature,
   crashesFeature,
   inboxFeature,
   notificationsFeature,

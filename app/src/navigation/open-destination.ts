@@ -14,6 +14,8 @@ const ROUTES = {
   notifications: 'Notifications',
   schedules: 'Schedules',
   direct_debits: 'DirectDebits',
+  help: 'Help',
+  emergency_lock: 'EmergencyLock',
 } as const;
 
 export function movesMoney({ screen }: Destination): boolean {
@@ -45,6 +47,14 @@ export function useOpenDestination(): (destination: Destination) => void {
           return navigation.navigate('OnlinePurchase', { purchaseId: destination.purchaseId });
         case 'payment_request':
           return navigation.navigate('PaymentRequest', { requestId: destination.requestId });
+        case 'conversation':
+          return navigation.navigate('Conversation', {
+            conversationId: destination.conversationId,
+          });
+        case 'dispute':
+          return navigation.navigate('Dispute', { disputeId: destination.disputeId });
+        case 'recall':
+          return navigation.navigate('Recall', { recallId: destination.recallId });
         case 'card':
           return navigation.navigate('Tabs', { screen: 'Card' }, { pop: true });
         case 'transfer': {

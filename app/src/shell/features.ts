@@ -28,6 +28,15 @@ import { security } from '../features/security/feature.ts';
 import { statements } from '../features/statements/feature.ts';
 import { topups } from '../features/topups/feature.ts';
 import { transfers } from '../features/transfers/feature.ts';
+import { scamPauses } from '../features/scam-pauses/feature.ts';
+import { emergencyLock } from '../features/emergency-lock/feature.ts';
+import { stoppages } from '../features/stoppages/feature.ts';
+import { conversations } from '../features/conversations/feature.ts';
+import { disputes } from '../features/disputes/feature.ts';
+import { recalls } from '../features/recalls/feature.ts';
+import { tax } from '../features/tax/feature.ts';
+import { personalData } from '../features/personal-data/feature.ts';
+import { legal } from '../features/legal/feature.ts';
 
 const features = [
   activity,
@@ -59,6 +68,15 @@ const features = [
   statements,
   topups,
   transfers,
+  scamPauses,
+  emergencyLock,
+  stoppages,
+  conversations,
+  disputes,
+  recalls,
+  tax,
+  personalData,
+  legal,
 ] as const;
 
 type Intersection<Union> = (Union extends unknown ? (one: Union) => void : never) extends (

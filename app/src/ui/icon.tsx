@@ -5,6 +5,14 @@ import ArrowLeftRight from 'lucide-react-native/icons/arrow-left-right';
 import ArrowUp from 'lucide-react-native/icons/arrow-up';
 import ArrowUpDown from 'lucide-react-native/icons/arrow-up-down';
 import ArrowUpRight from 'lucide-react-native/icons/arrow-up-right';
+import MessageCircle from 'lucide-react-native/icons/message-circle';
+import LifeBuoy from 'lucide-react-native/icons/life-buoy';
+import PhoneOff from 'lucide-react-native/icons/phone-off';
+import UserPlus from 'lucide-react-native/icons/user-plus';
+import ChartPie from 'lucide-react-native/icons/chart-pie';
+import SendHorizontal from 'lucide-react-native/icons/send-horizontal';
+import Download from 'lucide-react-native/icons/download';
+import Scale from 'lucide-react-native/icons/scale';
 import Baby from 'lucide-react-native/icons/baby';
 import Ban from 'lucide-react-native/icons/ban';
 import Banknote from 'lucide-react-native/icons/banknote';
@@ -204,6 +212,15 @@ const icons = {
   globe: Globe,
   suggestion: Sparkles,
   paidBack: HandCoins,
+  legal: Scale,
+  download: Download,
+  send: SendHorizontal,
+  partOfWhole: ChartPie,
+  newPayee: UserPlus,
+  scam: ShieldAlert,
+  neverCall: PhoneOff,
+  help: LifeBuoy,
+  conversation: MessageCircle,
   note: NotebookPen,
   controls: SlidersHorizontal,
   link: Link,

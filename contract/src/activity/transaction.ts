@@ -32,6 +32,11 @@ export const typeOfKind = {
   card_refund_reversal: 'card',
   repayment: 'card',
   interest: 'interest',
+  dispute_refund: 'transfer_in',
+  dispute_take_back: 'transfer_out',
+  recall_return: 'transfer_out',
+  correction_credit: 'transfer_in',
+  correction_debit: 'transfer_out',
 } as const satisfies Record<string, TransactionType>;
 export type TransactionKind = keyof typeof typeOfKind;
 export const transactionKinds = Object.keys(typeOfKind) as TransactionKind[];

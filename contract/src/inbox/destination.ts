@@ -8,6 +8,9 @@ const subjectSchema = z.discriminatedUnion('screen', [
   z.object({ screen: z.literal('collection'), collectionId: id }),
   z.object({ screen: z.literal('online_purchase'), purchaseId: id }),
   z.object({ screen: z.literal('payment_request'), requestId: id }),
+  z.object({ screen: z.literal('conversation'), conversationId: id }),
+  z.object({ screen: z.literal('dispute'), disputeId: id }),
+  z.object({ screen: z.literal('recall'), recallId: id }),
   z.object({
     screen: z.enum([
       'inbox',
@@ -21,6 +24,8 @@ const subjectSchema = z.discriminatedUnion('screen', [
       'notifications',
       'schedules',
       'direct_debits',
+      'help',
+      'emergency_lock',
     ]),
   }),
 ]);

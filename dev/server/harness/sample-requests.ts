@@ -5,6 +5,14 @@ import { cardSamples } from './sample-requests/cards.ts';
 import { cardRuleSamples } from './sample-requests/card-rules.ts';
 import { paymentRequestSamples } from './sample-requests/payment-requests.ts';
 import { activitySamples } from './sample-requests/activity.ts';
+import { legalSamples } from './sample-requests/legal.ts';
+import { personalDataSamples } from './sample-requests/personal-data.ts';
+import { taxSamples } from './sample-requests/tax.ts';
+import { recallSamples } from './sample-requests/recalls.ts';
+import { disputeSamples } from './sample-requests/disputes.ts';
+import { conversationSamples } from './sample-requests/conversations.ts';
+import { emergencyLockSamples } from './sample-requests/emergency-lock.ts';
+import { scamPauseSamples } from './sample-requests/scam-pauses.ts';
 import {
   amountCents,
   newPhoto,
@@ -184,6 +192,14 @@ export const sampleRequests: SampleRequests = {
   cancelIdealRequest: async (her) => ({ requestId: (await her.order()).requestId }),
 
   ...activitySamples,
+  ...legalSamples,
+  ...personalDataSamples,
+  ...taxSamples,
+  ...recallSamples,
+  ...disputeSamples,
+  ...conversationSamples,
+  ...emergencyLockSamples,
+  ...scamPauseSamples,
 
   statement: () => ({ format: 'csv', ...period, language }),
   annualOverview: () => ({ year: 2027 }),

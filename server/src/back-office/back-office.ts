@@ -9,34 +9,12 @@ import type { Bank } from '../bank/bank.ts';
 import { shareFairly } from '../platform/http/share-fairly.ts';
 import { asOverload } from '../platform/overloaded.ts';
 import { assets } from './assets.ts';
+import { SECTIONS } from './menu.ts';
 import { sendPage } from './pages/page.ts';
 import { routesOn } from './pages/section.ts';
 import { cookieOptions, CSRF_COOKIE, requireOperator, sessionToken } from './pages/session.ts';
 import { answerRepeats } from './repeats.ts';
-import { auditLogSection } from './sections/audit-log.ts';
-import { booksSection } from './sections/books.ts';
-import { casesSection } from './sections/cases.ts';
-import { customersSection } from './sections/customers.ts';
-import { identitySection } from './sections/identity.ts';
-import { launchesSection } from './sections/launches.ts';
-import { operatorsSection } from './sections/operators.ts';
-import { promotionsSection } from './sections/promotions.ts';
-import { ratesSection } from './sections/rates.ts';
-import { recoveriesSection } from './sections/recoveries.ts';
 import { signInRoutes } from './sign-in-routes.ts';
-
-const SECTIONS = [
-  identitySection,
-  recoveriesSection,
-  customersSection,
-  casesSection,
-  ratesSection,
-  promotionsSection,
-  launchesSection,
-  booksSection,
-  operatorsSection,
-  auditLogSection,
-];
 
 // No script at all, and nothing from elsewhere.
 const CONTENT_SECURITY_POLICY = {

@@ -16,6 +16,10 @@ export type Book =
   | 'interest'
   /** What a customer's card payments took beyond what their pots held. */
   | 'owed'
+  /** Refunds that we advanced, while their disputes last. */
+  | 'disputes'
+  /** What the bank paid itself: refunds for good, and debts that it wrote off. */
+  | 'losses'
   /** Money that arrived, and belongs to no customer. */
   | 'suspense';
 

@@ -20,6 +20,11 @@ interface NewCase {
     | 'differs_from_provider'
     | 'stuck_payment'
     | 'stuck_between_customers'
+    | 'emergency_lock'
+    | 'contradicting_dispute_outcome'
+    | 'screening_hit'
+    | 'monitoring_alert'
+    | 'death'
     | 'books_do_not_add_up';
   /** The id of what it is about. Each reference gets at most one case of a kind. */
   reference: string;

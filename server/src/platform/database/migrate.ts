@@ -36,6 +36,17 @@ import { cardUses } from './migrations/0030-card-uses.ts';
 import { paymentRequests } from './migrations/0031-payment-requests.ts';
 import { insights } from './migrations/0032-insights.ts';
 import { potFaces } from './migrations/0033-pot-faces.ts';
+import { scamPauses } from './migrations/0034-scam-pauses.ts';
+import { emergencyLock } from './migrations/0035-emergency-lock.ts';
+import { conversations } from './migrations/0036-conversations.ts';
+import { disputes } from './migrations/0037-disputes.ts';
+import { operatorRoles } from './migrations/0038-operator-roles.ts';
+import { customerFiles } from './migrations/0039-customer-files.ts';
+import { corrections } from './migrations/0040-corrections.ts';
+import { screening } from './migrations/0041-screening.ts';
+import { tax } from './migrations/0042-tax.ts';
+import { sepa } from './migrations/0043-sepa.ts';
+import { retention } from './migrations/0044-retention.ts';
 import { requireUnicode } from './require-unicode.ts';
 
 /** Tasks of earlier releases, whose schedules would go on making jobs. */
@@ -84,6 +95,17 @@ const migrations = {
   '0031-payment-requests': script(paymentRequests),
   '0032-insights': script(insights),
   '0033-pot-faces': script(potFaces),
+  '0034-scam-pauses': script(scamPauses),
+  '0035-emergency-lock': script(emergencyLock),
+  '0036-conversations': script(conversations),
+  '0037-disputes': script(disputes),
+  '0038-operator-roles': script(operatorRoles),
+  '0039-customer-files': script(customerFiles),
+  '0040-corrections': script(corrections),
+  '0041-screening': script(screening),
+  '0042-tax': script(tax),
+  '0043-sepa': script(sepa),
+  '0044-retention': script(retention),
 };
 
 export function migratorOf(db: Database): Migrator {

@@ -11,6 +11,14 @@ import type { PaymentRequestTables } from './tables/payment-requests.ts';
 import type { PaymentTables } from './tables/payments.ts';
 import type { PotPhotoTables } from './tables/pot-photos.ts';
 import type { SignInTables } from './tables/sign-in.ts';
+import type { ScamPauseTables } from './tables/scam-pauses.ts';
+import type { EmergencyLockTables } from './tables/emergency-lock.ts';
+import type { ConversationTables } from './tables/conversations.ts';
+import type { DisputeTables } from './tables/disputes.ts';
+import type { CustomerFileTables } from './tables/customer-files.ts';
+import type { CorrectionTables } from './tables/corrections.ts';
+import type { ScreeningTables } from './tables/screening.ts';
+import type { TaxTables } from './tables/tax.ts';
 
 /** The schema that the migrations build, as Kysely sees it. A test holds the two equal. */
 export interface Tables
@@ -27,4 +35,12 @@ export interface Tables
     ForecastTables,
     MessageTables,
     InterestTables,
+    ScamPauseTables,
+    EmergencyLockTables,
+    ConversationTables,
+    DisputeTables,
+    CustomerFileTables,
+    CorrectionTables,
+    ScreeningTables,
+    TaxTables,
     BackOfficeTables {}

@@ -1,0 +1,3 @@
+import type { SampleRequests } from './sample.ts';
+
+export const disputeSamples = {} satisfies Partial<SampleRequests>;

@@ -1,0 +1,3 @@
+import type { SampleRequests } from './sample.ts';
+
+export const scamPauseSamples = {} satisfies Partial<SampleRequests>;

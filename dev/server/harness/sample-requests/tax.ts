@@ -1,0 +1,3 @@
+import type { SampleRequests } from './sample.ts';
+
+export const taxSamples = {} satisfies Partial<SampleRequests>;

@@ -1,0 +1,3 @@
+import type { Journey } from './action.ts';
+
+export const disputes: Record<string, Journey> = {};

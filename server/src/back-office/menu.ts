@@ -1,0 +1,23 @@
+import { auditLogSection } from './sections/audit-log.ts';
+import { booksSection } from './sections/books.ts';
+import { casesSection } from './sections/cases.ts';
+import { customersSection } from './sections/customers.ts';
+import { identitySection } from './sections/identity.ts';
+import { launchesSection } from './sections/launches.ts';
+import { operatorsSection } from './sections/operators.ts';
+import { promotionsSection } from './sections/promotions.ts';
+import { ratesSection } from './sections/rates.ts';
+import { recoveriesSection } from './sections/recoveries.ts';
+
+export const SECTIONS = [
+  identitySection,
+  recoveriesSection,
+  customersSection,
+  casesSection,
+  ratesSection,
+  promotionsSection,
+  launchesSection,
+  booksSection,
+  operatorsSection,
+  auditLogSection,
+];

@@ -1,0 +1,3 @@
+import type { Feature } from '../../bank/feature.ts';
+
+export const stoppagesFeature = {} satisfies Feature;
