@@ -53,7 +53,12 @@ export function cardPicker(
 
 export const pickedCard = z.uuid('is missing: order one in the app first');
 
-const TERMINALS = { asks: 'Asks first', partial: 'Takes a part', offline: 'Is offline' };
+const TERMINALS = {
+  asks: 'Asks first',
+  partial: 'Takes a part',
+  offline: 'Is offline',
+  twice: 'Charges twice',
+};
 
 const atShop = z.object({ shop: z.literal(Object.keys(SHOPS) as ShopId[]) });
 const atMerchant = atShop.extend({
@@ -74,7 +79,7 @@ const nextStepSchema = z.object({
 });
 
 export const terminalPanel: Panel = (http, { cardNetwork }) => {
-  const chargeForm = action(http, '/terminal/charges', chargeSchema, async (form) => {
+  async function present(form: z.output<typeof chargeSchema>): Promise<Authorisation> {
     const { shop, merchantName, terminal, step } = form;
     const amountCents = step === 'check' ? 0 : form.amount;
     const charge = { ...chargeAt(shop, amountCents), merchantName };
@@ -92,7 +97,14 @@ export const terminalPanel: Panel = (http, { cardNetwork }) => {
       });
     }
 
-    return verdictOf(answer);
+    return answer;
+  }
+
+  const chargeForm = action(http, '/terminal/charges', chargeSchema, async (form) => {
+    const verdict = verdictOf(await present(form));
+    if (form.terminal !== 'twice') return verdict;
+
+    return `${verdict} The second time: ${verdictOf(await present(form)).toLowerCase()}`;
   });
 
   http.get('/terminal/shop', ({ query }, reply) =>
