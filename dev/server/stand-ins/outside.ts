@@ -87,6 +87,9 @@ export interface OutsideTables {
     expiresAt: Date;
     txId: string | null;
   };
+  listedNames: { position: Generated<number>; name: string };
+  monitoredPayments: { id: string; position: Generated<number>; payment: string };
+  monitoringAlerts: { position: Generated<number>; alert: string };
   journal: { position: Generated<number>; provider: string; at: Date; movement: string };
 }
 
@@ -199,6 +202,16 @@ export async function openOutsideDatabase(
       expires_at timestamptz not null,
       tx_id uuid
     );
+
+    create table if not exists listed_names (name text primary key, position serial);
+
+    create table if not exists monitored_payments (
+      id text primary key,
+      position serial,
+      payment text not null
+    );
+
+    create table if not exists monitoring_alerts (position serial primary key, alert text not null);
 
     create table if not exists journal (
       position serial primary key,

@@ -32,6 +32,11 @@ export function createProviders(): Required<Providers> {
       blockCard: remote('cardProcessor/blockCard'),
       listMovements: remote('cardProcessor/listMovements'),
     },
+    screening: {
+      screenPeople: remote('screening/screenPeople'),
+      monitorPayments: remote('screening/monitorPayments'),
+      listAlerts: remote('screening/listAlerts'),
+    },
   };
 }
 

@@ -16,6 +16,7 @@ import type { Bench, Contract } from './contract.ts';
 import { idealContractFor, type IdealDriver } from './ideal-provider.ts';
 import { idealSchemeContractFor, type IdealSchemeDriver } from './ideal-scheme.ts';
 import { Inbox } from './inbox.ts';
+import { screeningContract, type ScreeningDriver } from './screening.ts';
 
 type Name = keyof Providers;
 
@@ -24,6 +25,7 @@ export interface Drivers {
   ideal: IdealDriver;
   idealScheme: IdealSchemeDriver;
   cardProcessor: CardDriver;
+  screening: ScreeningDriver;
 }
 
 /** The adapters to check, each with a driver under the same name. */
@@ -51,6 +53,7 @@ const CONTRACTS: {
   clearing: clearingContractFor,
   ideal: idealContractFor,
   idealScheme: idealSchemeContractFor,
+  screening: () => screeningContract,
   cardProcessor: (adapter, driver) => ({
     ...cardContract,
     ...(adapter.changePin && pinContract),

@@ -39,7 +39,7 @@ async function brokenBy(name, { methods = (_sound) => ({}), settings = {}, patie
 }
 
 describe.concurrent('npm run test-providers', () => {
-  test('the stand-ins keep every promise of all four providers', async () => {
+  test('the stand-ins keep every promise of every provider', async () => {
     const stdout = await testProviders(join(import.meta.dirname, 'stand-ins.ts'));
 
     expect(stdout).toMatch(/✓ clearing:.*✓ ideal:.*✓ cardProcessor:.*✓ idealScheme:.* 0 broken/su);

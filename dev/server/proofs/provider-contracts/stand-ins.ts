@@ -1,3 +1,4 @@
+import { daySchema } from '@pots/contract';
 import { systemClock } from '@pots/server/platform/clock.ts';
 import { createLog } from '@pots/server/platform/log.ts';
 import type { Settings } from '@pots/server/platform/settings.ts';
@@ -36,7 +37,7 @@ export async function setUp(settings: Settings): Promise<Setup> {
 }
 
 function driversOf(
-  { otherBank, checkout, shop, cardNetwork }: StandIns,
+  { otherBank, checkout, shop, cardNetwork, screening }: StandIns,
   { db, clock }: Outside,
 ): Drivers {
   const { creditors } = otherBank;
@@ -78,6 +79,16 @@ function driversOf(
           .where('id', '=', id)
           .execute();
       },
+    },
+
+    screening: {
+      async listedPerson() {
+        await screening.list('Sam Gelijst');
+        const birthDate = daySchema.parse('1970-01-01');
+
+        return { firstName: 'Sam', lastName: 'Gelijst', birthDate, residencyCountry: 'NL' };
+      },
+      raiseAlert: (payment) => screening.raiseAlert(payment),
     },
 
     cardProcessor: {
