@@ -6,11 +6,13 @@ import type {
   CardAnswer,
   CardMessage,
 } from './card-messages.ts';
+import type { ChargebackOutcome, Chargebacks } from './chargebacks.ts';
 import type { MovementLister } from './movements.ts';
 import type { WebhookHost } from './webhooks.ts';
 
 // So that an adapter finds the whole interface here.
 export * from './card-messages.ts';
+export * from './chargebacks.ts';
 
 export interface CardOrder {
   /** Our id of the card, and the processor's idempotency key. */
@@ -44,14 +46,17 @@ export interface Verdict {
 export interface CardInbox {
   receive(message: CardMessage): Promise<CardAnswer>;
   authenticate(request: Authentication): Promise<AuthenticationAnswer>;
+  receiveChargeback(outcome: ChargebackOutcome): Promise<void>;
   findCard(reference: string): Promise<{ accountId: string; cardId: string } | undefined>;
 }
 
 /**
  * Makes our cards and stands between them and the card networks. Only it knows card numbers. Its
- * movements are its messages, without the authorisations that were declined.
+ * movements are its messages, without the authorisations that were declined, and the chargebacks
+ * that we won.
  */
-export interface CardProcessor extends MovementLister<CardMessage>, WebhookHost<CardInbox> {
+export interface CardProcessor
+  extends MovementLister<CardMessage | ChargebackOutcome>, Chargebacks, WebhookHost<CardInbox> {
   /** Makes and posts a card. A call that rejects is made again later. */
   issueCard(order: CardOrder, options: CallOptions): Promise<IssuedCard>;
 

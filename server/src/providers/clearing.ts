@@ -9,6 +9,12 @@ import {
 } from './collections.ts';
 import type { MovementLister } from './movements.ts';
 import { providerId } from './provider-id.ts';
+import {
+  recallOutcomeSchema,
+  returnedRecallSchema,
+  type RecallCallback,
+  type Recalls,
+} from './recalls.ts';
 import type { WebhookHost } from './webhooks.ts';
 
 export interface OutgoingTransfer {
@@ -39,10 +45,12 @@ export interface TransferReturn {
 export interface ClearingInbox {
   receive(message: ClearingCallback): Promise<void>;
   receiveCollection(message: CollectionCallback): Promise<void>;
+  receiveRecall(message: RecallCallback): Promise<void>;
 }
 
 /** Carries SEPA transfers between us and other banks. A call that rejects is made again later. */
-export interface Clearing extends MovementLister<ClearingMovement>, WebhookHost<ClearingInbox> {
+export interface Clearing
+  extends MovementLister<ClearingMovement>, Recalls, WebhookHost<ClearingInbox> {
   /** Whether `sendTransfer` reads `reference`. If not, it gets a reference as the description. */
   readonly carriesReferences?: boolean;
 
@@ -122,5 +130,7 @@ export const clearingMovementSchema = z.discriminatedUnion('state', [
   incomingTransferSchema,
   sentBackSchema,
   listedCollectionSchema,
+  recallOutcomeSchema,
+  returnedRecallSchema,
 ]);
 export type ClearingMovement = z.output<typeof clearingMovementSchema>;
