@@ -1,7 +1,7 @@
 import type { Decline } from '../cards/card.ts';
 import type { Category } from '../categories/category.ts';
 import { searchKey } from '../rules/search-key.ts';
-import type { RowLabel } from './labels.ts';
+import { labelsOfKind, type RowLabel } from './labels.ts';
 import { namesPot, type Search, type SearchTerm } from './search.ts';
 import type { Transaction } from './transaction.ts';
 
@@ -56,16 +56,18 @@ function shownOfTransaction(row: Transaction): Shown {
       owedCents - row.repaidCents,
     ],
     labels: [
-      kind === 'direct_debit' ? kind : type,
+      ...(labelsOfKind[kind] ?? [type]),
       cause,
       type !== 'internal' && state === 'booked' && row.otherPotId !== null && 'paid_from',
       row.scheduleId !== null && 'scheduled',
       (kind === 'card_refund' || kind === 'card_refund_reversal') && 'refund',
+      kind === 'correction_credit' && row.category !== null && 'refund',
       kind === 'request_payment' && 'request',
       kind === 'request_payment' && row.category !== null && 'paid_back',
       kind === 'repayment' && kind,
       owedCents > 0 && (row.repaidCents === owedCents ? 'repaid' : 'not_covered'),
-      (state === 'pending' || state === 'failed') && state,
+      state === 'pending' && state,
+      state === 'failed' && (row.failureReason === 'cancelled_by_customer' ? 'cancelled' : state),
       state === 'reversed' && (type === 'card' ? 'released' : 'returned'),
     ],
     category: row.category,

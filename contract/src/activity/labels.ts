@@ -1,5 +1,6 @@
 import type { Category } from '../categories/category.ts';
 import { searchKey } from '../rules/search-key.ts';
+import type { TransactionKind } from './transaction.ts';
 
 /** What the app calls a row, in English and Dutch, and what else people call it. None is stored. */
 const LABELS = {
@@ -22,6 +23,10 @@ const LABELS = {
   request: ['Request', 'Payment request', 'Betaalverzoek', 'Verzoek'],
   paid_back: ['Paid back', 'Terugbetaald'],
   repayment: ['Repayment', 'Aflossing'],
+  dispute: ['Dispute', 'Bezwaar', 'Geschil'],
+  correction: ['Correction', 'Correctie'],
+  sent_back: ['Sent back', 'Recall', 'Teruggestuurd'],
+  written_off: ['Written off', 'Write-off', 'Kwijtgescholden', 'Kwijtschelding'],
   not_covered: [
     'Not covered',
     'Covered',
@@ -36,10 +41,22 @@ const LABELS = {
 
   pending: ['Pending', 'In behandeling', 'Behandeling'],
   failed: ['Failed', 'Mislukt'],
+  cancelled: ['Cancelled', 'Geannuleerd'],
   returned: ['Returned', 'Teruggeboekt'],
   released: ['Released', 'Vrijgegeven'],
 };
 export type RowLabel = keyof typeof LABELS;
+
+/** These kinds do not go by their type: a refund after a dispute was not "Received". */
+export const labelsOfKind: { [Kind in TransactionKind]?: RowLabel[] } = {
+  direct_debit: ['direct_debit'],
+  dispute_refund: ['dispute', 'refund'],
+  dispute_take_back: ['dispute', 'refund'],
+  recall_return: ['sent_back'],
+  correction_credit: ['correction'],
+  correction_debit: ['correction'],
+  write_off: ['written_off'],
+};
 
 const CATEGORIES: Record<Category, string[]> = {
   groceries: ['Groceries', 'Boodschappen'],

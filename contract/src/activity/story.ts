@@ -20,7 +20,16 @@ export const sidelineSchema = z.object({
 export type Sideline = z.output<typeof sidelineSchema>;
 
 const stepSchema = z.object({
-  step: z.enum(['reserved', 'sent', 'booked', 'lowered', 'released', 'failed', 'returned']),
+  step: z.enum([
+    'reserved',
+    'sent',
+    'booked',
+    'lowered',
+    'released',
+    'failed',
+    'cancelled',
+    'returned',
+  ]),
   amountCents: cents,
   at: instant,
 });
@@ -31,6 +40,8 @@ export const storySchema = z.object({
   steps: z.array(stepSchema),
   /** Its round-up, income shares and changes of pot, each as it arrived in its pot. */
   moves: z.array(transactionSchema),
+  /** What the bank gave back or took because of it, oldest first. */
+  adjustments: z.array(transactionSchema).optional(),
   cardLast4: z.string().nullable(),
   /** Its calendar year's payments to this counterparty, less refunds. For money in, those from it. */
   year: z.object({ year: z.int(), count: z.int(), cents }).nullable(),

@@ -37,6 +37,7 @@ export const typeOfKind = {
   recall_return: 'transfer_out',
   correction_credit: 'transfer_in',
   correction_debit: 'transfer_out',
+  write_off: 'transfer_in',
 } as const satisfies Record<string, TransactionType>;
 export type TransactionKind = keyof typeof typeOfKind;
 export const transactionKinds = Object.keys(typeOfKind) as TransactionKind[];
@@ -52,6 +53,14 @@ export const spendingKinds: readonly TransactionKind[] = [
 /** The kinds that undo a card payment, or undo that. */
 export const refundKinds: readonly TransactionKind[] = ['card_refund', 'card_refund_reversal'];
 
+/** The kinds by which the bank gives money back on a payment, or takes it. `linkedId` names that payment. */
+export const adjustmentKinds: readonly TransactionKind[] = [
+  'dispute_refund',
+  'dispute_take_back',
+  'correction_credit',
+  'correction_debit',
+];
+
 const failureReason = z.enum([
   'wrong_account',
   'account_closed',
@@ -60,9 +69,14 @@ const failureReason = z.enum([
   'expired',
   'refund_requested',
   'creditor_reversed',
+  'cancelled_by_customer',
+  'arrived_after_all',
   'unspecified',
 ]);
-/** Why a payment failed or was reversed. */
+/**
+ * Why a payment failed or was reversed. One that `arrived_after_all` had its money given back, and
+ * then taken again by a correction.
+ */
 export type FailureReason = z.output<typeof failureReason>;
 
 export const moveCauses = ['round_up', 'income_split', 'pot_change'] as const;
@@ -78,7 +92,7 @@ export const transactionSchema = z.object({
   potName: z.string(),
   /** Negative when money leaves the pot. */
   amountCents: cents,
-  /** What a card settlement cost on top of that, which the pot could not cover. */
+  /** What a card settlement or a charge by the bank cost on top of that, which the pot could not cover. */
   owedCents: cents,
   /** How much of that has been repaid. Repayments go to the oldest settlement first. */
   repaidCents: cents,
@@ -103,7 +117,7 @@ export const transactionSchema = z.object({
   /** A transfer's payment reference, in place of a description. */
   reference: z.string().nullable(),
   cause: moveCause.nullable(),
-  /** The payment that caused this move, or the move that last changed this payment's pot. */
+  /** The payment that this move or adjustment belongs to, or the move that last changed this payment's pot. */
   linkedId: id.nullable(),
   /** The same in all transactions of one card payment. */
   cardPaymentId: z.string().nullable(),
@@ -113,6 +127,8 @@ export const transactionSchema = z.object({
   interestMonth: daySchema.nullable(),
   state: z.enum(['pending', 'booked', 'failed', 'reversed']),
   failureReason: failureReason.nullable(),
+  /** Only while a transfer is paused, and can be cancelled: when it leaves. */
+  pausedUntil: instant.optional(),
   idempotencyKey: id,
   createdAt: instant,
   bookedAt: instant.nullable(),

@@ -20,12 +20,23 @@ export type Book =
   | 'disputes'
   /** What the bank paid itself: refunds for good, and debts that it wrote off. */
   | 'losses'
+  /** The bank's own account elsewhere, over which it settles with its providers. */
+  | 'own_account'
   /** Money that arrived, and belongs to no customer. */
   | 'suspense';
 
 /** The steps in a payment's life that move money. An entry is stored under its step. */
 type Step =
-  'move' | 'credit' | 'collect' | 'hold' | 'settle' | 'capture' | 'release' | 'reverse' | 'repay';
+  | 'move'
+  | 'credit'
+  | 'collect'
+  | 'hold'
+  | 'settle'
+  | 'capture'
+  | 'release'
+  | 'reverse'
+  | 'repay'
+  | 'write_off';
 
 export interface PaymentEvent extends LedgerEvent {
   type: 'payment';

@@ -42,7 +42,7 @@ export interface Payment {
   /** The pot that a move goes to, and the id of the transaction that shows it arriving there. */
   toPotId: string | null;
   arrivalId: string | null;
-  /** The payment that a round-up, an income share or a change of pot belongs to. */
+  /** The payment that a move, a friend's share, an adjustment or a recall's return belongs to. */
   parentId: string | null;
   /** The pot that the customer chose afterwards to pay it, and the move by which that pot did. */
   payingPotId: string | null;
@@ -61,6 +61,8 @@ export interface Payment {
   requestId: string | null;
   interestMonth: Day | null;
   scheduleId: string | null;
+  /** When a transfer that waits for the scam pause may leave. Null once it has. */
+  pausedUntil: string | null;
 }
 
 export type PaymentFacts = Pick<Payment, 'kind' | 'idempotencyKey'> & Partial<Payment>;
@@ -100,6 +102,7 @@ export function newPayment(
     requestId: null,
     interestMonth: null,
     scheduleId: null,
+    pausedUntil: null,
     ...facts,
   };
   payment.partyKey ??= partyKeyOf(payment);

@@ -19,6 +19,7 @@ const CHANGING_COLUMNS = {
   partyKey: 'text',
   purchase: 'jsonb',
   category: 'category',
+  pausedUntil: 'timestamptz',
 };
 type PaymentChanges = Pick<Payment, keyof typeof CHANGING_COLUMNS>;
 

@@ -13,6 +13,7 @@ import { Row } from '../../ui/row.tsx';
 import { Inline, Stack } from '../../ui/stack.tsx';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
+import { RefundRow } from '../cards/refunds.tsx';
 import { faceOf, kindOf } from '../payments/transaction-wording.ts';
 import { useMoment } from './use-moment.ts';
 import { useOpenTransaction } from './use-open-transaction.ts';
@@ -22,11 +23,11 @@ interface Props {
   query: UseQueryResult<Story>;
 }
 
-/** Its steps, the moves that came with it, and the year at its counterparty. */
+/** Its steps, its adjustments, the moves that came with it, and the year at its counterparty. */
 export function PaymentStory({ transaction, query }: Props): ReactNode {
   if (!query.data) return transaction.type !== 'internal' && <NoStory query={query} />;
 
-  const { steps, moves, year } = query.data;
+  const { steps, moves, adjustments = [], year } = query.data;
   // A change of pot has its own row, and one step is what the top of the page says.
   const savings = moves.filter(({ kind }) => kind !== 'pot_change');
 
@@ -39,6 +40,13 @@ export function PaymentStory({ transaction, query }: Props): ReactNode {
               <Step key={index} {...step} />
             ))}
           </Stack>
+        </Card>
+      )}
+      {adjustments.length > 0 && (
+        <Card>
+          {adjustments.map((adjustment) => (
+            <RefundRow key={adjustment.id} refund={adjustment} />
+          ))}
         </Card>
       )}
       {savings.length > 0 && (

@@ -27,13 +27,14 @@ export function Refunds({ payment }: { payment: Transaction }): ReactNode {
   );
 }
 
-function RefundRow({ refund }: { refund: Transaction }): ReactNode {
+export function RefundRow({ refund }: { refund: Transaction }): ReactNode {
   const { t } = useTranslation('activity');
   const { nearDate, signedMoney } = useFormat();
   const { queryClient } = useSession();
   const navigation = useNavigation();
   const day = nearDate(dayOf(new Date(refund.createdAt)), useToday());
-  const isTakenBack = refund.amountCents < 0;
+  const cents = refund.amountCents - refund.owedCents;
+  const isTakenBack = cents < 0;
 
   function open(): void {
     cacheTransaction(queryClient, refund);
@@ -47,7 +48,7 @@ function RefundRow({ refund }: { refund: Transaction }): ReactNode {
       subtitle={`${day} · ${t(isTakenBack ? 'movedFrom' : 'movedTo', { pot: refund.potName })}`}
       figure={
         <Text variant="strong" colour={isTakenBack ? 'text' : 'accent'}>
-          {signedMoney(refund.amountCents)}
+          {signedMoney(cents)}
         </Text>
       }
       trailing={false}

@@ -1,10 +1,10 @@
-import type { PaymentRequest, Transaction } from '@pots/contract';
+import { type PaymentRequest, spendingKinds, type Transaction } from '@pots/contract';
 import { useAccount } from '../../api/account.ts';
 import { useRequestsOf } from '../../api/payment-requests.ts';
 
 /** Also one that has come back since, which keeps its split. */
 export function isSpending({ kind, category, amountCents, owedCents }: Transaction): boolean {
-  return category !== null && amountCents - owedCents < 0 && kind !== 'card_refund_reversal';
+  return category !== null && amountCents - owedCents < 0 && spendingKinds.includes(kind);
 }
 
 /** A payment has one such split at most. After any other it can be split again. */

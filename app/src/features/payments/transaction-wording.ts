@@ -1,4 +1,9 @@
-import { type Transaction, type TransactionKind, withoutShouting } from '@pots/contract';
+import {
+  adjustmentKinds,
+  type Transaction,
+  type TransactionKind,
+  withoutShouting,
+} from '@pots/contract';
 import type { TFunction } from 'i18next';
 import { useTranslation } from 'react-i18next';
 import { useFormat } from '../../i18n/format.ts';
@@ -19,6 +24,8 @@ const ICONS: { [Kind in TransactionKind]?: IconName } = {
   card_refund_reversal: 'card',
   repayment: 'card',
   interest: 'interest',
+  correction_credit: 'returned',
+  write_off: 'returned',
 };
 
 /** Its category. Where that says nothing, its counterparty's initials say more. */
@@ -44,6 +51,11 @@ export function isPaidBack({ kind, category }: Transaction): boolean {
   return kind === 'request_payment' && category !== null;
 }
 
+/** Money that the bank gave back or took because of the payment that `linkedId` names. */
+export function isAdjustment({ kind }: Transaction): boolean {
+  return adjustmentKinds.includes(kind) || kind === 'recall_return';
+}
+
 /** A kind without a word of its own, such as one from a newer server, goes by its broader type. */
 export function kindOf(t: TFunction<'activity'>, transaction: Transaction): string {
   const { kind, type, scheduleId } = transaction;
@@ -67,6 +79,14 @@ export function kindOf(t: TFunction<'activity'>, transaction: Transaction): stri
       return t(isPaidBack(transaction) ? 'paidBack' : 'requestPaid');
     case 'repayment':
       return t('repayment');
+    case 'correction_credit':
+      return t(transaction.linkedId ? 'refundByBank' : 'byBank.correction_credit');
+    case 'correction_debit':
+    case 'dispute_refund':
+    case 'dispute_take_back':
+    case 'recall_return':
+    case 'write_off':
+      return t(`byBank.${kind}`);
     default:
       return t([`type.${type}`, 'detail.title']);
   }
@@ -81,12 +101,22 @@ function isReleased({ type, state }: Transaction): boolean {
   return type === 'card' && state === 'reversed';
 }
 
-/** Nothing has when a shop lets go of a reservation, or when a direct debit is paid back. */
+function isCancelled({ failureReason }: Transaction): boolean {
+  return failureReason === 'cancelled_by_customer';
+}
+
+/** Nothing has when the customer cancels, a shop lets go of a reservation, or a direct debit is paid back. */
 export function hasGoneWrong(transaction: Transaction): boolean {
-  return isUndone(transaction) && !isReleased(transaction) && transaction.kind !== 'direct_debit';
+  const wasMeant =
+    isCancelled(transaction) || isReleased(transaction) || transaction.kind === 'direct_debit';
+
+  return isUndone(transaction) && !wasMeant;
 }
 
 export function stateOf(t: TFunction<'activity'>, transaction: Transaction): string {
+  if (transaction.failureReason === 'arrived_after_all') return t('afterAll.state');
+  if (isCancelled(transaction)) return t('state.cancelled');
+
   return t([`state.${isReleased(transaction) ? 'released' : transaction.state}`, 'unknownState']);
 }
 
@@ -139,7 +169,7 @@ export function finalPotOf(transaction: Transaction): { id: string; name: string
     : { id: transaction.potId, name: transaction.potName };
 }
 
-/** Where the debt of a card payment stands. Undefined for one that its pot covered. */
+/** Where the debt of a payment stands. Undefined for one that its pot covered. */
 export function debtOf({
   owedCents,
   repaidCents,
@@ -162,8 +192,10 @@ export function useFailureText(
   if (!transaction?.failureReason || !isUndone(transaction)) return undefined;
   const { failureReason, amountCents, otherPotName, potName } = transaction;
 
+  const facts = { amount: money(-amountCents), pot: otherPotName ?? potName };
+
   return {
     title: t([`failure.${failureReason}`, 'failure.unknown']),
-    text: t('moneyIsBack', { amount: money(-amountCents), pot: otherPotName ?? potName }),
+    text: t(failureReason === 'arrived_after_all' ? 'afterAll.text' : 'moneyIsBack', facts),
   };
 }

@@ -11,7 +11,7 @@ export function useIncomingTransfers(): UseQueryResult<Transaction[]> {
   return useQuery({
     queryKey: ['transactions', 'incoming'],
     queryFn: () => api.listTransactions({ type: 'transfer_in', limit: limits.pageRows }),
-    select: ({ transactions }) => transactions,
+    select: ({ transactions }) => transactions.filter(({ kind }) => kind === 'transfer_in'),
   });
 }
 

@@ -96,7 +96,7 @@ function labelConditions(wanted: AccountSearch): Record<RowLabel, Condition> {
   return {
     transfer_out: sql`kind = 'transfer_out'`,
     direct_debit: sql`kind = 'direct_debit'`,
-    transfer_in: isOfType('transfer_in'),
+    transfer_in: sql`kind in ('transfer_in', 'request_payment')`,
     internal: isOfType('internal'),
     ideal_payment: isOfType('ideal_payment'),
     ideal_topup: isOfType('ideal_topup'),
@@ -109,10 +109,15 @@ function labelConditions(wanted: AccountSearch): Record<RowLabel, Condition> {
     paid_from: sql`paying_pot_id <> pot_id and returned_to_pot_id is null`,
     scheduled: isAmong(wanted, sql`kind in ('transfer_out', 'move') and schedule_id is not null`),
 
-    refund: sql`kind in ('card_refund', 'card_refund_reversal')`,
+    refund: sql`(kind in ('card_refund', 'card_refund_reversal', 'dispute_refund', 'dispute_take_back')
+      or (kind = 'correction_credit' and category is not null))`,
     request: sql`kind = 'request_payment'`,
     paid_back: sql`kind = 'request_payment' and category is not null`,
     repayment: sql`kind = 'repayment'`,
+    dispute: sql`kind in ('dispute_refund', 'dispute_take_back')`,
+    correction: sql`kind in ('correction_credit', 'correction_debit')`,
+    sent_back: sql`kind = 'recall_return'`,
+    written_off: sql`kind = 'write_off'`,
     not_covered: isAmong(wanted, sql`${leftADebt} and repaid_cents < owed_cents`),
     repaid: isAmong(wanted, sql`${leftADebt} and repaid_cents = owed_cents`),
     declined: sql`false`,
@@ -120,7 +125,8 @@ function labelConditions(wanted: AccountSearch): Record<RowLabel, Condition> {
     pending: sql`position in (
       select (select position from payments where id = pending.id)
       from pending_payments as pending where pot_id = any(${wanted.pots.map(({ id }) => id)}))`,
-    failed: wasUndone(sql`state = 'failed'`),
+    failed: wasUndone(sql`state = 'failed' and failure_reason <> 'cancelled_by_customer'`),
+    cancelled: wasUndone(sql`failure_reason = 'cancelled_by_customer'`),
     returned: wasUndone(sql`state = 'reversed' and kind <> 'card_payment'`),
     released: wasUndone(sql`state = 'reversed' and kind = 'card_payment'`),
   };

@@ -16,7 +16,7 @@ export async function readSteps(
   accountId: string,
   transaction: Transaction,
 ): Promise<StoryStep[]> {
-  const { kind, state, createdAt, bookedAt } = transaction;
+  const { kind, createdAt, bookedAt } = transaction;
   const amountCents = Math.abs(transaction.amountCents) + transaction.owedCents;
   const undoneAt = await readUndoneAt(db, transaction);
   const steps: StoryStep[] = [];
@@ -30,12 +30,20 @@ export async function readSteps(
     steps.push({ step: 'sent', amountCents, at: createdAt });
   }
   if (bookedAt) steps.push({ step: 'booked', amountCents, at: bookedAt });
-  if (undoneAt) {
-    const undoing = state === 'failed' ? 'failed' : 'returned';
-    steps.push({ step: kind === 'card_payment' ? 'released' : undoing, amountCents, at: undoneAt });
-  }
+  if (undoneAt) steps.push({ step: undoingOf(transaction), amountCents, at: undoneAt });
 
   return steps;
+}
+
+export function undoingOf({
+  kind,
+  state,
+  failureReason,
+}: Transaction): 'released' | 'cancelled' | 'failed' | 'returned' {
+  if (kind === 'card_payment') return 'released';
+  if (failureReason === 'cancelled_by_customer') return 'cancelled';
+
+  return state === 'failed' ? 'failed' : 'returned';
 }
 
 function reservationSteps(changes: Change[]): StoryStep[] {

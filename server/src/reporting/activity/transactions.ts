@@ -1,4 +1,4 @@
-import { refundKinds, spendingKinds, type Transaction } from '@pots/contract';
+import { adjustmentKinds, refundKinds, spendingKinds, type Transaction } from '@pots/contract';
 import { sql } from 'kysely';
 import type { Handler } from '../../bank/handler.ts';
 import type { Payment } from '../../payments/payment.ts';
@@ -46,6 +46,26 @@ export async function readRelatedTo(
   const pots = await potsEverOf(db, accountId);
 
   return rows.flatMap(({ related }) => transactionsOf(related, pots));
+}
+
+/** What the bank gave back or took because of a payment, oldest first. */
+export async function readAdjustments(
+  db: Database,
+  accountId: string,
+  { id }: Transaction,
+): Promise<Transaction[]> {
+  const rows = await db
+    .selectFrom('payments')
+    .select(paymentJson.as('adjustment'))
+    .where('parentId', '=', id)
+    .where('toPotId', 'is', null)
+    .where('kind', 'in', [...adjustmentKinds, 'recall_return'])
+    .orderBy('position')
+    .execute();
+  if (rows.length === 0) return [];
+
+  const pots = await potsEverOf(db, accountId);
+  return rows.flatMap(({ adjustment }) => transactionsOf(adjustment, pots));
 }
 
 /** When it failed, came back or was released. */

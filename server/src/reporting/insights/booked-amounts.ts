@@ -1,4 +1,4 @@
-import type { TransactionKind } from '@pots/contract';
+import { adjustmentKinds, refundKinds, type TransactionKind } from '@pots/contract';
 import { sql, type RawBuilder } from 'kysely';
 import { payingPartId, relatedIds } from '../../payments/related.ts';
 import { dayOfColumn, isOnDays, type Days } from '../../platform/database/bank-days.ts';
@@ -11,9 +11,14 @@ const INCOME_KINDS: TransactionKind[] = [
   'request_payment',
   'ideal_topup',
   'interest',
+  'correction_credit',
+  'write_off',
 ];
 
-/** Of a row of `payments`. A friend's repayment has a category, and lowers spending instead. */
+/** These count with the payment that they belong to, where they have one. */
+const BELONGING_KINDS = ['request_payment', ...refundKinds, ...adjustmentKinds];
+
+/** Of a row of `payments`. A friend's repayment or a refund has a category, and lowers spending instead. */
 export const isIncome = sql<boolean>`(kind = any(${INCOME_KINDS}) and category is null)`;
 
 const SPENDING_COLUMNS = sql`
@@ -91,7 +96,7 @@ function settledParts(accountId: string, days: Days): Query {
 
 /** For money back, the payment that it belongs to. Of several parts, the last to change its pot. */
 const originId = sql`
-  case when kind in ('request_payment', 'card_refund', 'card_refund_reversal')
+  case when kind = any(${BELONGING_KINDS})
     then ${sql.raw(payingPartId('coalesce(payments.parent_id, payments.id)'))}
   end`;
 

@@ -14,6 +14,10 @@ const en = {
   released: (date: string): string => `Not paid: the reservation was released on ${date}.`,
   refunded: (amount: string): string => `Paid. ${amount} has since been refunded.`,
   refundReversed: 'The shop has taken a refund back.',
+  cancelled: (date: string): string => `Not paid: the payer cancelled it on ${date}.`,
+  paidAfterAll: 'Paid. It was first marked as failed, and arrived after all.',
+  sentBack: (amount: string): string => `Received. ${amount} has since been sent back.`,
+  byTheBank: 'The bank booked this to adjust the account. It is no proof of a payment.',
 
   counterparty: 'Counterparty',
   place: 'Place',
@@ -40,6 +44,10 @@ const nl: typeof en = {
   released: (date) => `Niet betaald: de reservering is op ${date} vrijgegeven.`,
   refunded: (amount) => `Betaald. Daarna is ${amount} terugbetaald.`,
   refundReversed: 'De winkel heeft een terugbetaling teruggedraaid.',
+  cancelled: (date) => `Niet betaald: op ${date} geannuleerd door de betaler.`,
+  paidAfterAll: 'Betaald. De betaling stond eerst als mislukt, en is toch aangekomen.',
+  sentBack: (amount) => `Ontvangen. Daarna is ${amount} teruggestuurd.`,
+  byTheBank: 'De bank heeft hiermee de rekening gecorrigeerd. Dit is geen bewijs van betaling.',
 
   counterparty: 'Tegenpartij',
   place: 'Plaats',

@@ -1,4 +1,5 @@
 import {
+  adjustmentKinds,
   dayOf,
   formatIban,
   formatPaymentReference,
@@ -11,6 +12,7 @@ import { toBankTime } from '../../../platform/calendar.ts';
 import { foreignMoney } from '../../../platform/foreign-money.ts';
 import { hasIbanShape, type LineKind } from '../../statements/content/line.ts';
 import type { Wording } from '../../statements/content/wording.ts';
+import { undoingOf } from '../steps.ts';
 import { receiptTexts } from './texts.ts';
 
 interface Facts {
@@ -64,16 +66,17 @@ function statusOf(
   { language, date, money }: Wording,
 ): WordedReceipt['status'] {
   const texts = receiptTexts[language];
-  const { type, kind, state, amountCents } = payment;
+  const { type, kind, state, amountCents, failureReason } = payment;
   const warning = (text: string): WordedReceipt['status'] => ({ text, isWarning: true });
 
-  if (undoneAt) {
-    const undone = type === 'card' ? 'released' : state === 'failed' ? 'failed' : 'returned';
-    return warning(texts[undone](date(dayOf(new Date(undoneAt)))));
-  }
+  if (failureReason === 'arrived_after_all') return { text: texts.paidAfterAll, isWarning: false };
+  if (undoneAt) return warning(texts[undoingOf(payment)](date(dayOf(new Date(undoneAt)))));
   if (state === 'pending') return warning(type === 'card' ? texts.reserved : texts.pending);
-  if (refundedCents > 0) return warning(texts.refunded(money(refundedCents)));
+  if (refundedCents > 0) {
+    return warning((amountCents > 0 ? texts.sentBack : texts.refunded)(money(refundedCents)));
+  }
   if (kind === 'card_refund_reversal') return warning(texts.refundReversed);
+  if (adjustmentKinds.includes(kind)) return warning(texts.byTheBank);
 
   return { text: amountCents > 0 ? texts.received : texts.paid, isWarning: false };
 }

@@ -24,7 +24,14 @@ export type LineKind =
   | 'repayment'
   | 'direct_debit'
   | 'direct_debit_refunded'
-  | 'direct_debit_reversed';
+  | 'direct_debit_reversed'
+  | 'dispute_refund'
+  | 'dispute_take_back'
+  | 'recall_return'
+  | 'correction_credit'
+  | 'correction_debit'
+  | 'write_off'
+  | 'cancelled';
 
 /** One ledger entry's net effect on the account's pots. */
 export interface Line {
@@ -64,6 +71,7 @@ const REVERSALS: Partial<Record<FailureReason, LineKind>> = {
 export function kindOf(entry: BookedEntry): LineKind {
   const { step, paymentKind, amountCents, paymentCents, failureReason } = entry;
 
+  if (step === 'release' && failureReason === 'cancelled_by_customer') return 'cancelled';
   // 0.3.0 stored a card payment's release as "void".
   if (step === 'release' || step === 'void') {
     return paymentKind === 'card_payment' ? 'card_released' : 'failed';

@@ -13,7 +13,7 @@ export const en = {
   scope: 'This covers all your pots together, so moves between them are left out.',
   notFinal: 'Provisional: the last day is not over, so more may be booked on it.',
   owed: (amount: string): string =>
-    `At the end of this period you owed ${amount} for card payments. That is not part of the balance.`,
+    `At the end of this period you owed ${amount} that a pot could not cover. That is not part of the balance.`,
 
   column: {
     date: 'Date',
@@ -50,6 +50,13 @@ export const en = {
     direct_debit: 'Direct debit',
     direct_debit_refunded: 'Direct debit, refunded at your request',
     direct_debit_reversed: 'Direct debit, reversed by the creditor',
+    dispute_refund: 'Refund after your dispute',
+    dispute_take_back: 'Refund after your dispute, taken back',
+    recall_return: 'Sent back with your consent',
+    correction_credit: 'Correction by the bank, in your favour',
+    correction_debit: 'Correction by the bank',
+    write_off: 'Debt written off by the bank',
+    cancelled: 'Cancelled by you, money back',
   } satisfies Record<LineKind, string>,
   earnedIn: (month: string): string => `Earned in ${month}`,
   exchanged: (foreign: string, rate: string): string => `${foreign} at ${rate} to the euro`,
@@ -69,7 +76,7 @@ export const en = {
     aboutClosing: 'All your pots together, at the end of the day.',
     aboutToday: 'All your pots together, so far.',
     aboutInterest: "Paid in this year. December's interest is paid in the year after.",
-    aboutOwed: 'For card payments that a pot could not cover. Not part of the balance.',
+    aboutOwed: 'For payments that a pot could not cover. Not part of the balance.',
   },
 };
 
@@ -88,7 +95,7 @@ export const nl: Texts = {
   scope: 'Dit gaat over al je potjes samen. Wat je ertussen verplaatst, staat er dus niet op.',
   notFinal: 'Voorlopig: de laatste dag is nog niet voorbij, dus er kan nog iets bij komen.',
   owed: (amount) =>
-    `Aan het eind van deze periode stond er ${amount} open voor pasbetalingen. Dat zit niet in het saldo.`,
+    `Aan het eind van deze periode stond er ${amount} open dat een potje niet kon dekken. Dat zit niet in het saldo.`,
 
   column: {
     date: 'Datum',
@@ -125,6 +132,13 @@ export const nl: Texts = {
     direct_debit: 'Incasso',
     direct_debit_refunded: 'Incasso, op jouw verzoek teruggeboekt',
     direct_debit_reversed: 'Incasso, teruggeboekt door incassant',
+    dispute_refund: 'Terugbetaling na je bezwaar',
+    dispute_take_back: 'Terugbetaling na je bezwaar, teruggedraaid',
+    recall_return: 'Teruggestuurd met jouw akkoord',
+    correction_credit: 'Correctie door de bank, in jouw voordeel',
+    correction_debit: 'Correctie door de bank',
+    write_off: 'Schuld kwijtgescholden door de bank',
+    cancelled: 'Door jou geannuleerd, geld terug',
   },
   earnedIn: (month) => `Verdiend in ${month}`,
   exchanged: (foreign, rate) => `${foreign} tegen ${rate} per euro`,
@@ -144,6 +158,6 @@ export const nl: Texts = {
     aboutClosing: 'Al je potjes samen, aan het eind van de dag.',
     aboutToday: 'Al je potjes samen, tot nu toe.',
     aboutInterest: 'Uitbetaald in dit jaar. De rente over december komt in het jaar erna.',
-    aboutOwed: 'Voor pasbetalingen die een potje niet kon dekken. Zit niet in het saldo.',
+    aboutOwed: 'Voor betalingen die een potje niet kon dekken. Zit niet in het saldo.',
   },
 };

@@ -30,6 +30,13 @@ const CODES: Record<LineKind, [domain: string, family: string, subFamily: string
   direct_debit_refunded: ['PMNT', 'RDDT', 'UPDD'],
   direct_debit_reversed: ['PMNT', 'RDDT', 'PRDD'],
   interest: ['ACMT', 'MCOP', 'INTR'],
+  cancelled: ['PMNT', 'ICDT', 'RPCR'],
+  recall_return: ['PMNT', 'RCDT', 'RPCR'],
+  dispute_refund: ['PMNT', 'MCOP', 'RIMB'],
+  dispute_take_back: ['PMNT', 'MDOP', 'RIMB'],
+  correction_credit: ['ACMT', 'MCOP', 'ADJT'],
+  correction_debit: ['ACMT', 'MDOP', 'ADJT'],
+  write_off: ['ACMT', 'MCOP', 'ADJT'],
 };
 
 const REVERSALS = new Set<LineKind>([
@@ -39,6 +46,9 @@ const REVERSALS = new Set<LineKind>([
   'card_refund_reversal',
   'direct_debit_refunded',
   'direct_debit_reversed',
+  'cancelled',
+  'recall_return',
+  'dispute_take_back',
 ]);
 
 const LONGEST_ID = 35;
