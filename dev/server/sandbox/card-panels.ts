@@ -6,13 +6,9 @@ import { checked } from '@pots/server/platform/http/problems.ts';
 import type { FastifyInstance } from 'fastify';
 import { html } from 'hono/html';
 import { z } from 'zod';
-import type {
-  Authorisation,
-  CardNetwork,
-  PostedCard,
-  TerminalPayment,
-} from '../stand-ins/card-network.ts';
+import type { Authorisation, CardNetwork, PostedCard } from '../stand-ins/card-network.ts';
 import { chargeAt, SHOPS, type ShopId } from '../stand-ins/shops.ts';
+import type { TerminalPayment } from '../stand-ins/terminal-payment.ts';
 import { action, card, list, live, type Panel } from './panel.ts';
 
 export const letterboxPanel: Panel = (http, { cardNetwork }) => {

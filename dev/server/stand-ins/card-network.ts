@@ -1,5 +1,6 @@
 import { randomInt, randomUUID } from 'node:crypto';
 import { SECOND_MS } from '@pots/server/platform/clock.ts';
+import type { CallOptions } from '@pots/server/providers/call-provider.ts';
 import {
   CARD_CALLBACK_PATH,
   type CardAnswer,
@@ -8,6 +9,8 @@ import {
   type CardMessageOf,
   type CardOrder,
   type CardProcessor,
+  type Chargeback,
+  type ChargebackOutcome,
   type IssuedCard,
   type Verdict,
 } from '@pots/server/providers/card-processor.ts';
@@ -15,12 +18,13 @@ import type { MovementsPage, MovementsRequest } from '@pots/server/providers/mov
 import type { Selectable } from 'kysely';
 import pTimeout from 'p-timeout';
 import { CardCheckouts } from './card-checkouts.ts';
+import { ChargebackDesk } from './chargeback-desk.ts';
 import { Journal } from './journal.ts';
 import { newestRows, type Outside, type OutsideTables } from './outside.ts';
 import { postCallback } from './post-callback.ts';
+import { fieldsOf, type Sale, type TerminalPayment } from './terminal-payment.ts';
 
 export type PostedCard = Selectable<OutsideTables['postedCards']>;
-export type TerminalPayment = Selectable<OutsideTables['terminalPayments']>;
 
 export interface Authorisation {
   authorisationId: string;
@@ -42,8 +46,9 @@ export class CardNetwork implements CardProcessor {
   /** How long it waits for an authorisation before it declines and sends a reversal. */
   patienceMs = 2 * SECOND_MS;
 
-  readonly journal: Journal<CardMessage>;
+  readonly journal: Journal<CardMessage | ChargebackOutcome>;
   readonly checkouts: CardCheckouts;
+  readonly chargebacks: ChargebackDesk;
 
   readonly #outside: Outside;
 
@@ -51,6 +56,7 @@ export class CardNetwork implements CardProcessor {
     this.#outside = outside;
     this.journal = new Journal(outside, 'cardProcessor');
     this.checkouts = new CardCheckouts(outside, this);
+    this.chargebacks = new ChargebackDesk(outside, this.journal);
   }
 
   async issueCard({ cardId, accountId, delivery }: CardOrder): Promise<IssuedCard> {
@@ -87,7 +93,20 @@ export class CardNetwork implements CardProcessor {
     return this.checkouts.end(verdict);
   }
 
-  listMovements(request: MovementsRequest): Promise<MovementsPage<CardMessage>> {
+  fileChargeback(chargeback: Chargeback, options?: CallOptions): Promise<{ accepted: boolean }> {
+    return this.chargebacks.file(chargeback, options);
+  }
+
+  withdrawChargeback(
+    { paymentId }: Pick<Chargeback, 'paymentId'>,
+    options?: CallOptions,
+  ): Promise<void> {
+    return this.chargebacks.withdraw(paymentId, options);
+  }
+
+  listMovements(
+    request: MovementsRequest,
+  ): Promise<MovementsPage<CardMessage | ChargebackOutcome>> {
     return this.journal.list(request);
   }
 
@@ -292,19 +311,4 @@ export class CardNetwork implements CardProcessor {
       .returningAll()
       .executeTakeFirstOrThrow();
   }
-}
-
-type Sale = Omit<TerminalPayment, 'position' | 'state'>;
-
-/** What a message of this amount says about its payment. The rate stays that of the first. */
-function fieldsOf(
-  { accountId, cardId, paymentId, merchantName, details, askedCents }: Sale,
-  amountCents: number,
-): Omit<CardMessageOf<'expiry'>, 'type'> & { amountCents: number } {
-  const foreign = details.foreign && {
-    ...details.foreign,
-    minorUnits: Math.round(details.foreign.minorUnits * (amountCents / askedCents)),
-  };
-
-  return { accountId, cardId, paymentId, merchantName, ...details, foreign, amountCents };
 }

@@ -1,6 +1,5 @@
 import { randomUUID } from 'node:crypto';
 import { daySchema, type CollectionState } from '@pots/contract';
-import type { ClearingMovement } from '@pots/server/providers/clearing.ts';
 import {
   COLLECTIONS_CALLBACK_PATH,
   type Announcement,
@@ -8,9 +7,9 @@ import {
   type CollectionReport,
 } from '@pots/server/providers/collections.ts';
 import type { Selectable } from 'kysely';
-import type { Journal } from './journal.ts';
 import { newestRows, type Outside, type OutsideTables } from './outside.ts';
 import { postCallback } from './post-callback.ts';
+import type { ClearingParts } from './post-recall.ts';
 
 export type Bill = Omit<Announcement, 'id' | 'state' | 'dueDay'> & { dueDay: string };
 
@@ -27,11 +26,6 @@ const EARLIER_STATES: Record<Exclude<CollectionState, 'announced'>, CollectionSt
   cancelled: ['announced', 'paid'],
   reversed: ['announced', 'paid'],
 };
-
-interface ClearingParts {
-  callbacks: { mode: 'arrive' | 'lost' };
-  journal: Journal<ClearingMovement>;
-}
 
 /** Stands in for the businesses that collect from Pots by direct debit, through clearing. */
 export class Creditors {
@@ -78,7 +72,7 @@ export class Creditors {
     const { id, outcome } = report;
     await this.#advance(id, outcome, outcome === 'paid' ? null : report.reasonCode);
 
-    const state = (await this.#find(id))?.state;
+    const state = (await this.find(id))?.state;
     const isWithdrawn = state === 'cancelled' || state === 'reversed';
     const isOvertaken = state === 'refunded' && outcome === 'paid';
 
@@ -86,10 +80,20 @@ export class Creditors {
   }
 
   async collection(id: string): Promise<KnownCollection> {
-    const collection = await this.#find(id);
+    const collection = await this.find(id);
     if (!collection) throw new Error(`No creditor has announced ${id}`);
 
     return collection;
+  }
+
+  async find(id: string): Promise<KnownCollection | undefined> {
+    const row = await this.#outside.db
+      .selectFrom('collectionsFromPots')
+      .selectAll()
+      .where('id', '=', id)
+      .executeTakeFirst();
+
+    return row && collectionOf(row);
   }
 
   async collections(): Promise<KnownCollection[]> {
@@ -116,16 +120,6 @@ export class Creditors {
 
     if (row)
       await this.#clearing.journal.note({ ...collectionOf(row), state: 'collection', step: state });
-  }
-
-  async #find(id: string): Promise<KnownCollection | undefined> {
-    const row = await this.#outside.db
-      .selectFrom('collectionsFromPots')
-      .selectAll()
-      .where('id', '=', id)
-      .executeTakeFirst();
-
-    return row && collectionOf(row);
   }
 }
 

@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import type { NameCheck } from '@pots/contract';
+import type { CallOptions } from '@pots/server/providers/call-provider.ts';
 import {
   CLEARING_CALLBACK_PATH,
   type Clearing,
@@ -13,13 +14,21 @@ import {
 } from '@pots/server/providers/clearing.ts';
 import type { CollectionReport } from '@pots/server/providers/collections.ts';
 import type { MovementsPage, MovementsRequest } from '@pots/server/providers/movements.ts';
+import type {
+  CollectionClaim,
+  RecallAnswer,
+  RecallRequest,
+} from '@pots/server/providers/recalls.ts';
 import type { Selectable } from 'kysely';
 import { compareWithHolder, ibanOfPayer } from './account-holders.ts';
+import { ClaimDesk } from './claim-desk.ts';
 import { Creditors } from './creditors.ts';
 import { Journal } from './journal.ts';
 import { MonthlyBills } from './monthly-bills.ts';
 import { newestRows, type Outside, type OutsideTables } from './outside.ts';
 import { postCallback } from './post-callback.ts';
+import { RecallDesk } from './recall-desk.ts';
+import { RecallingPayers } from './recalling-payers.ts';
 
 export type ReceivedTransfer = Selectable<OutsideTables['transfersFromPots']>;
 export type SentTransfer = Selectable<OutsideTables['transfersToPots']>;
@@ -36,6 +45,9 @@ export class OtherBank implements Clearing {
   readonly journal: Journal<ClearingMovement>;
   readonly creditors: Creditors;
   readonly monthlyBills: MonthlyBills;
+  readonly recalls: RecallDesk;
+  readonly claims: ClaimDesk;
+  readonly payers: RecallingPayers;
 
   readonly #outside: Outside;
 
@@ -44,6 +56,9 @@ export class OtherBank implements Clearing {
     this.journal = new Journal(outside, 'clearing');
     this.creditors = new Creditors(outside, this);
     this.monthlyBills = new MonthlyBills(outside, this.creditors);
+    this.recalls = new RecallDesk(outside, this);
+    this.claims = new ClaimDesk(outside, this);
+    this.payers = new RecallingPayers(outside, this);
   }
 
   async sendTransfer(transfer: OutgoingTransfer): Promise<void> {
@@ -80,6 +95,30 @@ export class OtherBank implements Clearing {
     return this.creditors.takeReport(report);
   }
 
+  async recallTransfer(
+    request: RecallRequest,
+    options?: CallOptions,
+  ): Promise<{ accepted: boolean }> {
+    this.#failWhenDown();
+
+    return this.recalls.file(request, options);
+  }
+
+  async claimCollection(
+    claim: CollectionClaim,
+    options?: CallOptions,
+  ): Promise<{ accepted: boolean }> {
+    this.#failWhenDown();
+
+    return this.claims.file(claim, options);
+  }
+
+  async answerRecall(answer: RecallAnswer, options?: CallOptions): Promise<{ accepted: boolean }> {
+    this.#failWhenDown();
+
+    return this.payers.takeAnswer(answer, options);
+  }
+
   async listMovements(request: MovementsRequest): Promise<MovementsPage<ClearingMovement>> {
     this.#failWhenDown();
 
@@ -103,7 +142,7 @@ export class OtherBank implements Clearing {
     await this.tellPots(outcome);
   }
 
-  /** Sends money to an IBAN at Pots. */
+  /** Sends money to an IBAN at Pots. `sent` lists it with its id. */
   async pay(transfer: Omit<IncomingTransfer, 'id' | 'state'>): Promise<void> {
     const id = randomUUID();
     const { payeeIban, amountCents } = transfer;

@@ -87,6 +87,28 @@ export interface OutsideTables {
     expiresAt: Date;
     txId: string | null;
   };
+  disputesFromPots: {
+    kind: 'chargeback' | 'recall' | 'claim';
+    /** The provider's id of the payment. */
+    id: string;
+    position: Generated<number>;
+    /** Who was paid. */
+    party: string;
+    amountCents: number;
+    reason: string;
+    explanation: string;
+    state: 'waiting' | 'won' | 'lost' | 'withdrawn';
+    wonCents: Generated<number>;
+  };
+  recallsToPots: {
+    id: string;
+    position: Generated<number>;
+    transferId: string;
+    reasonCode: string | null;
+    answerBy: Day | null;
+    state: 'asked' | 'returned' | 'refused';
+    refusalCode: string | null;
+  };
   listedNames: { position: Generated<number>; name: string };
   monitoredPayments: { id: string; position: Generated<number>; payment: string };
   monitoringAlerts: { position: Generated<number>; alert: string };
@@ -201,6 +223,29 @@ export async function openOutsideDatabase(
       return_url text not null,
       expires_at timestamptz not null,
       tx_id uuid
+    );
+
+    create table if not exists disputes_from_pots (
+      kind text not null,
+      id text not null,
+      position serial,
+      party text not null,
+      amount_cents bigint not null,
+      reason text not null,
+      explanation text not null,
+      state text not null,
+      won_cents bigint not null default 0,
+      primary key (kind, id)
+    );
+
+    create table if not exists recalls_to_pots (
+      id text primary key,
+      position serial,
+      transfer_id text not null,
+      reason_code text,
+      answer_by date,
+      state text not null,
+      refusal_code text
     );
 
     create table if not exists listed_names (name text primary key, position serial);

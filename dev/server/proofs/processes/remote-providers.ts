@@ -11,6 +11,9 @@ export function createProviders(): Required<Providers> {
       sendTransfer: remote('clearing/sendTransfer'),
       returnTransfer: remote('clearing/returnTransfer'),
       reportCollection: remote('clearing/reportCollection'),
+      recallTransfer: remote('clearing/recallTransfer'),
+      claimCollection: remote('clearing/claimCollection'),
+      answerRecall: remote('clearing/answerRecall'),
       listMovements: remote('clearing/listMovements'),
     },
     ideal: {
@@ -30,6 +33,8 @@ export function createProviders(): Required<Providers> {
       changePin: remote('cardProcessor/changePin'),
       answerAuthentication: remote('cardProcessor/answerAuthentication'),
       blockCard: remote('cardProcessor/blockCard'),
+      fileChargeback: remote('cardProcessor/fileChargeback'),
+      withdrawChargeback: remote('cardProcessor/withdrawChargeback'),
       listMovements: remote('cardProcessor/listMovements'),
     },
     screening: {
