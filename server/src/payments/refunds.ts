@@ -1,6 +1,6 @@
 import { spendingKinds, type Transaction } from '@pots/contract';
 
-/** The lists here hold one payment's parts, its refunds and its friends' shares, in any order. */
+/** The lists here hold one payment's parts, its refunds by any route and its friends' shares, in any order. */
 export type RelatedRow = Pick<
   Transaction,
   'id' | 'kind' | 'state' | 'amountCents' | 'owedCents' | 'failureReason'
@@ -37,12 +37,17 @@ export function hasComeBack(related: RelatedRow[]): boolean {
   return !maySettle && costCents(related) === 0;
 }
 
-/** How much of one part's price the shop has refunded, whether its pot covered that or not. */
+/** What of a booked part has not come back by any route. Whatever pays it back must stay within this. */
+export function refundableCents(part: RelatedRow, related: RelatedRow[]): number {
+  return leftOf(part, afterRefunds(related, withDebt)) ?? 0;
+}
+
+/** How much of one part's price has been refunded, whether its pot covered that or not. */
 export function refundedOfPrice(part: RelatedRow, related: RelatedRow[]): number {
   return withDebt(part) - (leftOf(part, afterRefunds(related, withDebt)) ?? withDebt(part));
 }
 
-/** Of what one part took from its pot: what the shop refunded, what friends paid back, and the rest. */
+/** Of what one part took from its pot: what was refunded, what friends paid back, and the rest. */
 export function whoBears(
   part: RelatedRow,
   related: RelatedRow[],
@@ -66,8 +71,8 @@ function afterRefunds(related: RelatedRow[], measure: Measure): Portion[] {
 
 function standingRefunds(related: RelatedRow[], measure: Measure): Portion[] {
   return setOff(
-    booked(related, ['card_refund'], measure),
-    booked(related, ['card_refund_reversal'], measure),
+    booked(related, ['card_refund', 'dispute_refund', 'correction_credit'], measure),
+    booked(related, ['card_refund_reversal', 'dispute_take_back', 'correction_debit'], measure),
   );
 }
 

@@ -1,4 +1,4 @@
-import { spendingKinds } from '@pots/contract';
+import { adjustmentKinds, spendingKinds } from '@pots/contract';
 import { defineRead } from '../ledger/operation.ts';
 import { allRows } from '../platform/database/bulk-read.ts';
 import type { Payment } from './payment.ts';
@@ -25,9 +25,13 @@ export function splitsPayment(id: string): string {
   return `payment_requests.payment_id = any(${relatedIds(id)})`;
 }
 
-/** A condition on `payments`: one of `relatedIds`, or a share of it that a friend has paid. */
+/** A condition on `payments`: one of `relatedIds`, an adjustment of it, or a share that a friend has paid. */
 export function isRelatedOrShare(id: string): string {
   return `payments.id = any(${relatedIds(id)} || array(
+    select adjustment.id from payments as adjustment
+    where adjustment.parent_id = any(${relatedIds(id)}) and adjustment.to_pot_id is null
+      and adjustment.kind::text = any('{${adjustmentKinds.join()}}')
+  ) || array(
     select share.id from payment_requests, lateral (
       select id from request_payments
       where request_id = payment_requests.id and not is_surplus offset 0
@@ -43,7 +47,7 @@ export function payingPartId(id: string): string {
     order by part.pot_change_id desc nulls last, part.position limit 1)`;
 }
 
-/** A payment with its other parts, its refunds and its friends' shares. */
+/** A payment with its other parts, its refunds by any route and its friends' shares. */
 export const readRelated = defineRead<{ id: string }, Payment[]>(
   { id: 'uuid' },
   allRows(paymentsWhere(isRelatedOrShare('wanted.id'))),
