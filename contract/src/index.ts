@@ -59,6 +59,7 @@ export { encodeRequest, type Watch } from './client/send.ts';
 
 export {
   moveCauses,
+  adjustmentKinds,
   refundKinds,
   spendingKinds,
   transactionKinds,
@@ -189,7 +190,8 @@ export * from './emergency-lock/endpoints.ts';
 export * from './conversations/endpoints.ts';
 export * from './disputes/endpoints.ts';
 export * from './recalls/endpoints.ts';
-export * from './tax/endpoints.ts';
+export { countriesNeedingNumber, type TaxDetails } from './tax/endpoints.ts';
+export { parseTaxNumber } from './tax/tax-number.ts';
 export * from './personal-data/endpoints.ts';
-export * from './legal/endpoints.ts';
+export { legalDocuments, type Legal, type LegalDocument } from './legal/endpoints.ts';
 export * from './stoppages/stoppage.ts';

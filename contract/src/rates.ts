@@ -32,6 +32,7 @@ type RateOrExemption<Name extends Change> =
 export const rates = {
   orderCard: { perDay: 5 },
   changeContact: { perDay: 10 },
+  declareTaxDetails: { perDay: 10 },
   raiseDailyLimit: { perDay: 20 },
   createTopup: { perDay: 50 },
   unfreezeCard: { perDay: 100 },

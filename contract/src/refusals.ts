@@ -112,8 +112,9 @@ const refusals = {
 
   transfer_not_paused: [409, 'The transfer has left, or was never paused'],
   account_locked: [403, 'The customer has locked everything'],
-  payments_stopped: [503, 'Payments of this kind are paused for all customers'],
+  payments_stopped: [409, 'Payments of this kind are paused for all customers'],
   too_many_conversations: [422, 'A customer has at most 10 conversations that wait for an answer'],
+  conversation_full: [422, 'A conversation holds at most 200 remarks'],
   not_disputable: [422, 'This reason does not fit this payment, or its money is back already'],
   dispute_too_late: [422, 'The time to dispute this payment has passed'],
   already_disputed: [409, 'This payment has a dispute already'],

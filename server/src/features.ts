@@ -39,7 +39,7 @@ import { stoppagesFeature } from './banking/stoppages/feature.ts';
 import { disputesFeature } from './banking/disputes/feature.ts';
 import { recallsFeature } from './banking/recalls/feature.ts';
 import { correctionsFeature } from './banking/corrections/feature.ts';
-import { screeningFeature } from './banking/screening/feature.ts';
+import { screeningFeature } from './identity/screening/feature.ts';
 import { conversationsFeature } from './identity/conversations/feature.ts';
 import { taxFeature } from './identity/tax/feature.ts';
 import { legalFeature } from './identity/legal/feature.ts';

@@ -13,6 +13,7 @@ import ChartPie from 'lucide-react-native/icons/chart-pie';
 import SendHorizontal from 'lucide-react-native/icons/send-horizontal';
 import Download from 'lucide-react-native/icons/download';
 import Scale from 'lucide-react-native/icons/scale';
+import ExternalLink from 'lucide-react-native/icons/external-link';
 import Baby from 'lucide-react-native/icons/baby';
 import Ban from 'lucide-react-native/icons/ban';
 import Banknote from 'lucide-react-native/icons/banknote';
@@ -212,6 +213,7 @@ const icons = {
   globe: Globe,
   suggestion: Sparkles,
   paidBack: HandCoins,
+  website: ExternalLink,
   legal: Scale,
   download: Download,
   send: SendHorizontal,

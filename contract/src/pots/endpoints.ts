@@ -2,6 +2,8 @@ import { z } from 'zod';
 import { receiptSchema } from '../activity/transaction.ts';
 import { cardSchema } from '../cards/card.ts';
 import { dailyLimitSchema, newPhoneLimitSchema } from '../daily-limit/endpoints.ts';
+import { emergencyLockSchema } from '../emergency-lock/endpoints.ts';
+import { stoppableKinds } from '../stoppages/stoppage.ts';
 import { daySchema } from '../day.ts';
 import { answersWithFile, type EndpointTable } from '../endpoint.ts';
 import { amountCents, cents, id, instant, nothing, ruled } from '../fields.ts';
@@ -109,8 +111,14 @@ const overviewSchema = z.object({
   incomeSplit: incomeSplitSchema.nullable(),
   inbox: inboxSummarySchema,
   launched: z.array(launchSchema),
+  /** True while we lack something that `declareTaxDetails` takes. It stops nothing. */
+  lacksTaxDetails: z.boolean().optional(),
   /** Absent unless the phone that asks is new. */
   newPhoneLimit: newPhoneLimitSchema.optional(),
+  /** Absent unless the customer has locked everything. */
+  emergencyLock: emergencyLockSchema.optional(),
+  /** The kinds of payment that the bank has paused for all customers. Absent if there are none. */
+  stoppages: z.array(z.enum(stoppableKinds)).optional(),
   /** The top-ups that may still arrive, newest first. Absent if there are none. */
   awaitedTopups: z.array(awaitedTopupSchema).optional(),
   /** The online purchases that wait for approval, oldest first. Absent if there are none. */

@@ -3,6 +3,7 @@ import { createTokenVerifier } from '@pots/server/platform/access-tokens.ts';
 import { migrate } from '@pots/server/platform/database/migrate.ts';
 import { createLog } from '@pots/server/platform/log.ts';
 import { readSettings } from '@pots/server/platform/settings.ts';
+import { legalSettings } from '../sandbox/legal-pages.ts';
 import { createSandbox } from '../sandbox/sandbox.ts';
 import { listenOnLoopback } from '../stand-ins/loopback.ts';
 import { openMailbox, type Mailbox } from '../stand-ins/mailbox.ts';
@@ -50,6 +51,7 @@ export async function startWorld(options: WorldOptions): Promise<World> {
     APP_RETURN_URL: options.appReturnUrl ?? `${sandboxPort.url}/back-to-app`,
     APP_WEB_ORIGIN: appUrl,
     SMTP_URL: mailbox.smtpUrl,
+    ...legalSettings(sandboxPort.url),
     ...localSettings,
     ...options.env,
   });

@@ -9,11 +9,13 @@ import { checkoutPanel } from './checkout-panel.ts';
 import { clockPanel } from './clock-panel.ts';
 import { creditorPanel } from './creditor-panel.ts';
 import { invoicePanel } from './invoice-panel.ts';
+import { legalPages } from './legal-pages.ts';
 import { mailboxPanel } from './mailbox-panel.ts';
 import { nextStep } from './next-step.ts';
 import { sendMoneyPanel, transfersPanel } from './other-bank-panels.ts';
 import type { SandboxParts } from './panel.ts';
 import { phonePanel } from './phone-panel.ts';
+import { screeningPanel } from './screening-panel.ts';
 import { shopPanel } from './shop-panel.ts';
 
 /** All but the mailbox and the clock, which stay in view. */
@@ -22,7 +24,7 @@ const GROUPS = {
   Card: [terminalPanel, letterboxPanel],
   Online: [shopPanel, checkoutPanel],
   Bills: [creditorPanel],
-  'Bank and phone': [backOfficePanel, phonePanel],
+  'Bank and phone': [backOfficePanel, phonePanel, screeningPanel],
 };
 
 const ALL = 'All';
@@ -45,6 +47,8 @@ export async function createSandbox(parts: SandboxParts): Promise<FastifyInstanc
   const http = fastify();
   await http.register(formBody);
   await http.register(assets, { extraFiles: SANDBOX_FILES });
+
+  legalPages(http);
 
   const hint = nextStep(http, parts);
   const inView = [mailboxPanel, clockPanel].map((panel) => panel(http, parts));

@@ -3,6 +3,7 @@ import { CardNetwork } from './card-network.ts';
 import { IdealCheckout } from './ideal-checkout.ts';
 import { OtherBank } from './other-bank.ts';
 import type { Outside } from './outside.ts';
+import { ScreeningService } from './screening-service.ts';
 import { WebShop } from './web-shop.ts';
 
 export interface StandIns {
@@ -10,6 +11,7 @@ export interface StandIns {
   checkout: IdealCheckout;
   cardNetwork: CardNetwork;
   shop: WebShop;
+  screening: ScreeningService;
 }
 
 export function createStandIns(outside: Outside): StandIns {
@@ -18,6 +20,7 @@ export function createStandIns(outside: Outside): StandIns {
     checkout: new IdealCheckout(outside),
     cardNetwork: new CardNetwork(outside),
     shop: new WebShop(outside),
+    screening: new ScreeningService(outside),
   };
 }
 
@@ -26,6 +29,13 @@ export function asProviders({
   checkout,
   cardNetwork,
   shop,
+  screening,
 }: StandIns): Required<Providers> {
-  return { clearing: otherBank, ideal: checkout, cardProcessor: cardNetwork, idealScheme: shop };
+  return {
+    clearing: otherBank,
+    ideal: checkout,
+    cardProcessor: cardNetwork,
+    idealScheme: shop,
+    screening,
+  };
 }

@@ -19,6 +19,10 @@ function given(...secrets: (string | undefined)[]): string[] {
 const SUITABLE_PROCESSES = Math.min(Math.ceil(availableParallelism() / 2), 3);
 
 const port = z.coerce.number().int().min(0).max(65_535);
+const documentAddress = z
+  .url({ protocol: /^https?$/u, abort: true })
+  .check(notInTheClear)
+  .optional();
 
 const commaSeparated = z.string().transform((text) => text.split(/[\s,]+/u).filter(Boolean));
 const proxy = z
@@ -48,6 +52,11 @@ const settingsSchema = z
       .string()
       .regex(/^[A-Z]{6}[A-Z\d]{2}(?:[A-Z\d]{3})?$/u, 'must be a BIC of 8 or 11 characters')
       .optional(),
+    BANK_NAME: z.string().optional(),
+    TERMS_URL: documentAddress,
+    PRIVACY_URL: documentAddress,
+    COMPLAINTS_URL: documentAddress,
+    DEPOSIT_GUARANTEE_URL: documentAddress,
     SMTP_URL: z.url({ protocol: /^smtps?$/u }),
     MAIL_FROM: z.email(),
     TOKEN_SECRET: strongSecret,
@@ -101,6 +110,15 @@ const settingsSchema = z
     minAppVersion: env.MIN_APP_VERSION,
     bankCode: env.BANK_CODE,
     bic: env.BANK_BIC,
+    legal: {
+      bankName: env.BANK_NAME,
+      links: {
+        terms: env.TERMS_URL,
+        privacy: env.PRIVACY_URL,
+        complaints: env.COMPLAINTS_URL,
+        depositGuarantee: env.DEPOSIT_GUARANTEE_URL,
+      },
+    },
     smtpUrl: env.SMTP_URL,
     mailFrom: env.MAIL_FROM,
     tokenSecret: env.TOKEN_SECRET,

@@ -1,3 +1,14 @@
 import type { Feature } from '../feature.ts';
+import { LegalScreen } from './legal-screen.tsx';
+import * as texts from './texts.ts';
 
-export const legal = { texts: {} } satisfies Feature;
+declare module '../../navigation/routes.ts' {
+  interface AccountRoutes {
+    Legal: undefined;
+  }
+}
+
+export const legal = {
+  texts: { legal: texts },
+  accountScreens: { Legal: { component: LegalScreen } },
+} satisfies Feature;

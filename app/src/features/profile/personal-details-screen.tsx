@@ -9,9 +9,9 @@ import { Button } from '../../ui/button.tsx';
 import { Card, Fact } from '../../ui/card.tsx';
 import { Loaded } from '../../ui/loaded.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
-import { countryName } from '../onboarding/country-field.tsx';
 import { useNewUntil } from '../security/api.ts';
 import { NewPhoneNotice } from '../security/new-phone-notice.tsx';
+import { TaxFacts } from '../tax/tax-facts.tsx';
 import { AddressFact } from './address-fact.tsx';
 
 export function PersonalDetailsScreen({
@@ -34,13 +34,14 @@ export function PersonalDetailsScreen({
     >
       <NewPhoneNotice />
       <Loaded query={query}>{(profile) => <Details {...profile} />}</Loaded>
+      {query.data && <TaxFacts />}
     </Screen>
   );
 }
 
 function Details({ customer, email }: Profile): ReactNode {
   const { t } = useTranslation(['profile', 'onboarding', 'auth']);
-  const { date, language } = useFormat();
+  const { date } = useFormat();
   if (!customer) return null;
 
   return (
@@ -50,8 +51,6 @@ function Details({ customer, email }: Profile): ReactNode {
       <Fact name={t('auth:email')} value={email} />
       <Fact name={t('onboarding:fields.phone')} value={formatPhone(customer.phone)} />
       <AddressFact customer={customer} />
-      <Fact name={t('residency')} value={countryName(customer.residencyCountry, language)} />
-      <Fact name={t('taxCountry')} value={countryName(customer.taxCountry, language)} />
     </Card>
   );
 }

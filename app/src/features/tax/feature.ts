@@ -1,3 +1,14 @@
 import type { Feature } from '../feature.ts';
+import { TaxDetailsScreen } from './tax-details-screen.tsx';
+import * as texts from './texts.ts';
 
-export const tax = { texts: {} } satisfies Feature;
+declare module '../../navigation/routes.ts' {
+  interface AccountRoutes {
+    TaxDetails: undefined;
+  }
+}
+
+export const tax = {
+  texts: { tax: texts },
+  accountScreens: { TaxDetails: { component: TaxDetailsScreen } },
+} satisfies Feature;

@@ -10,6 +10,7 @@ import { useWaitingPurchase } from '../../features/online-purchases/api.ts';
 import { WaitingPurchaseNotice } from '../../features/online-purchases/waiting-purchase-notice.tsx';
 import { DebtNotice } from '../../features/payments/debt-notice.tsx';
 import { useForgetOldPhotos } from '../../features/pots/photos.ts';
+import { TaxReminder } from '../../features/tax/tax-reminder.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { PullToRefresh } from '../../ui/pull-to-refresh.tsx';
 import { StatusBarBacking } from '../../ui/screen.tsx';
@@ -41,6 +42,7 @@ export function HomeScreen(): ReactNode {
             <>
               <FirstSteps />
               <LatestPayments />
+              <TaxReminder />
               <CardPaysFrom />
             </>
           )}

@@ -18,7 +18,7 @@ const LANGUAGE_NAMES: Record<Language, string> = { en: 'English', nl: 'Nederland
 const LANGUAGE_OPTIONS = languages.map((value) => ({ value, title: LANGUAGE_NAMES[value] }));
 
 export function Settings(): ReactNode {
-  const { t } = useTranslation(['profile', 'passcode']);
+  const { t } = useTranslation(['profile', 'passcode', 'legal']);
   const { language } = useFormat();
   const { device, vault } = useSession();
   const navigation = useNavigation();
@@ -49,6 +49,11 @@ export function Settings(): ReactNode {
           />
         )}
       </Picker>
+      <Row
+        leading={<Badge icon="legal" />}
+        title={t('legal:title')}
+        onPress={() => navigation.navigate('Legal')}
+      />
     </Card>
   );
 }

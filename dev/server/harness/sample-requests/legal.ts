@@ -1,3 +1,3 @@
-import type { SampleRequests } from './sample.ts';
+import { nothing, type SampleRequests } from './sample.ts';
 
-export const legalSamples = {} satisfies Partial<SampleRequests>;
+export const legalSamples = { legal: nothing } satisfies Partial<SampleRequests>;

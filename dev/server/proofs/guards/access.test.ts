@@ -74,10 +74,10 @@ describe('the endpoint table', () => {
     );
   });
 
-  test('opens only applying to a customer who is not approved', () => {
+  test('opens only applying and asking for help to a customer who is not approved', () => {
     expectNames(
       where(({ access }) => access === 'signedIn'),
-      'uploadPhoto submitIdentity profile setLanguage',
+      'listConversations getConversation startConversation writeInConversation markConversationRead uploadConversationPhoto conversationPhoto uploadPhoto submitIdentity profile setLanguage legal',
     );
   });
 
@@ -85,7 +85,7 @@ describe('the endpoint table', () => {
     expectNames(
       needPasscode,
       `changePasscodeKey setBiometricKey changePassword resetPassword changeEmail
-       raiseDailyLimit openPotEarly closeAccount`,
+       raiseDailyLimit openPotEarly closeAccount askToUnlock`,
     );
   });
 
@@ -95,7 +95,7 @@ describe('the endpoint table', () => {
       `transfer payIdealRequest orderCard activateCard unfreezeCard changeContact signOutPhone
        setInstallationKey scheduleTransfer changeScheduledTransfer resumeScheduledTransfer
        allowCreditor waiveCreditorApproval payReceivedRequest
-       switchOnCardUse changePin approveOnlinePurchase`,
+       switchOnCardUse changePin approveOnlinePurchase declareTaxDetails agreeToRecall`,
     );
   });
 
@@ -105,7 +105,7 @@ describe('the endpoint table', () => {
       `changePassword resetPassword changeEmail changeContact signOutPhone
        raiseDailyLimit closeAccount lockPot openPotEarly unfreezeCard
        scheduleTransfer changeScheduledTransfer resumeScheduledTransfer stopBills
-       allowCreditor waiveCreditorApproval switchOnCardUse changePin`,
+       allowCreditor waiveCreditorApproval switchOnCardUse changePin declareTaxDetails askToUnlock`,
     );
   });
 
@@ -119,6 +119,7 @@ describe('the endpoint table', () => {
 
     expect(others.toSorted()).toEqual([
       'GET /health',
+      'GET /lock/:token',
       'GET /pay/:token/:checkoutId?',
       'GET /pay/icon.png',
       'GET /pay/inter.woff2',
@@ -127,6 +128,7 @@ describe('the endpoint table', () => {
       'POST /callbacks/cards/authentications',
       'POST /callbacks/clearing',
       'POST /callbacks/clearing/collections',
+      'POST /lock/:token',
       'POST /pay/:token',
       'POST /webhooks/ideal',
     ]);

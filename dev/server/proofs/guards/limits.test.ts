@@ -207,6 +207,8 @@ const triedElsewhere = {
     in: ['server/src/banking/cards/cards.test.ts', 'five wrong tries block the card'],
   },
 
+  taxNumberLength: { in: ['contract/src/tax/tax-number.test.ts', "'1'.repeat(26)"] },
+
   // The passcode never reaches the server.
   passcodeDigits: { in: ['e2e/passcode.test.ts', 'a passcode is typed twice'] },
 };

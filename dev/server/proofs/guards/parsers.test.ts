@@ -16,6 +16,7 @@ const GOOD_TEXTS = [
   'IBAN NL91 ABNA 0417 1643 00',
   '+31 (0)6 12345678',
   '1234ab',
+  '1112.22.333',
   'Zoë van ’t Hoff',
   'Pay this: pots://ideal/ab_12',
   '5000 0567 8901 2345',

@@ -1,3 +1,5 @@
 import type { Feature } from '../../bank/feature.ts';
 
-export const legalFeature = {} satisfies Feature;
+export const legalFeature = {
+  handlers: { legal: ({ settings }) => Promise.resolve(settings.legal) },
+} satisfies Feature;

@@ -14,6 +14,8 @@ import { RUN_SCHEDULES } from '../../banking/schedules/operations/schedule.ts';
 import { RECHECK_TOPUPS } from '../../banking/topups/check-topup.ts';
 import { RETURN_TRANSFERS } from '../../banking/transfers/returns.ts';
 import { DELIVER_TRANSFERS, SEND_TRANSFERS } from '../../banking/transfers/send-transfers.ts';
+import { FETCH_ALERTS, MONITOR_PAYMENTS } from '../../identity/screening/monitoring.ts';
+import { SCREEN_CUSTOMERS } from '../../identity/screening/people.ts';
 import { DELIVER_EVENTS } from '../../ledger/events.ts';
 import { SEND_BULK_MAIL, SEND_MAIL } from '../../platform/mail/outbox.ts';
 import { CHECK_PRICES } from '../insights/recurring/check-prices.ts';
@@ -39,6 +41,9 @@ const QUEUES = {
   [REPORT_COLLECTIONS]: 'collection_reports',
   [CHECK_FORECASTS]: 'forecast_checks',
   [CHECK_PRICES]: 'price_checks where since is not null',
+  [SCREEN_CUSTOMERS]: `screening_rounds where id = 'customers'`,
+  [FETCH_ALERTS]: `screening_rounds where id = 'alerts'`,
+  [MONITOR_PAYMENTS]: 'payments_to_monitor',
   [SEND_PUSHES]: 'outgoing_pushes where not can_wait',
   [SEND_QUIET_PUSHES]: 'outgoing_pushes where can_wait',
   [DELIVER_EVENTS]: 'events',

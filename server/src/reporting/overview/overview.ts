@@ -1,5 +1,12 @@
 import { hash } from 'node:crypto';
-import { dayOf, monthOf, Refusal, type Launch, type Overview } from '@pots/contract';
+import {
+  dayOf,
+  monthOf,
+  Refusal,
+  type Launch,
+  type Overview,
+  type StoppableKind,
+} from '@pots/contract';
 import { sql } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
 import type { Handler } from '../../bank/handler.ts';
@@ -7,11 +14,14 @@ import { livePotsByAccount } from '../../banking/accounts/live-pots.ts';
 import { newestCards } from '../../banking/cards/cards.ts';
 import { DAILY_LIMIT_COLUMNS, toDailyLimit } from '../../banking/daily-limit/daily-limit.ts';
 import { readNewPhoneLimit } from '../../banking/daily-limit/new-phone-limit.ts';
+import { toEmergencyLock } from '../../banking/emergency-lock/lock-state.ts';
 import { accruedIn } from '../../banking/interest/accrued.ts';
 import { rateOn } from '../../banking/interest/rates.ts';
 import { toOnlinePurchase } from '../../banking/online-purchases/operations/purchase.ts';
 import { waitingPurchases } from '../../banking/online-purchases/purchases.ts';
 import { awaitedTopups } from '../../banking/topups/awaited-topups.ts';
+import { lacksTaxDetails } from '../../identity/tax/tax-details.ts';
+import { STOPPED_KINDS } from '../../payments/stoppages.ts';
 import { anyOf, batched } from '../../platform/database/batched.ts';
 import { summariseInbox } from '../inbox/inbox.ts';
 
@@ -42,11 +52,13 @@ export const readOverview = batched(async ({ lookupDb: db, clock, settings }: Ba
     db
       .selectFrom('accounts')
       .select(['id as accountId', 'iban', 'state', 'revision', 'owedCents'])
-      .select(['roundUpPotId', 'incomeSplit', ...DAILY_LIMIT_COLUMNS])
+      .select(['roundUpPotId', 'incomeSplit', 'lockedAt', 'unlocksAt', ...DAILY_LIMIT_COLUMNS])
       .select(accruedIn(monthOf(today)).as('accruedMilliCents'))
       .select(awaitedTopups(now).as('awaitedTopups'))
       .select(waitingPurchases(now).as('waitingPurchases'))
+      .select(lacksTaxDetails.as('lacksTaxDetails'))
       .select(sql<Launch[]>`array(select feature from launches order by feature)`.as('launched'))
+      .select(sql.raw<StoppableKind[]>(STOPPED_KINDS).as('stoppages'))
       .where('id', '=', anyOf(accountIds))
       .execute(),
     livePotsByAccount(db, clock, accountIds),
@@ -74,6 +86,9 @@ export const readOverview = batched(async ({ lookupDb: db, clock, settings }: Ba
         toOnlinePurchase(one, now.toISOString()),
       ),
       launched: account.launched,
+      emergencyLock: toEmergencyLock(account),
+      stoppages: account.stoppages.length > 0 ? account.stoppages : undefined,
+      lacksTaxDetails: account.lacksTaxDetails,
       today,
       totalCents,
       rate,

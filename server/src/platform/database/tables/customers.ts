@@ -16,6 +16,7 @@ export interface CustomerTables {
     details: PersonalDetails;
     termsVersion: string;
     submittedAt: Date;
+    screenedAt: Date | null;
     decision: 'approved' | 'rejected' | 'voided' | null;
     rejectionReason: Record<Language, string> | null;
     decidedBy: string | null;
@@ -36,6 +37,8 @@ export interface CustomerTables {
     subject: string;
     text: string;
     topic: string | null;
+    /** The e-mail gets a link that locks this account. */
+    lockableAccountId: string | null;
   };
 }
 

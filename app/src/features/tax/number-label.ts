@@ -1,0 +1,5 @@
+export function numberLabelOf(country: string): 'bsn' | 'usTaxNumber' | 'taxNumber' {
+  if (country === 'NL') return 'bsn';
+
+  return country === 'US' ? 'usTaxNumber' : 'taxNumber';
+}

@@ -1,0 +1,46 @@
+import type { Translation } from '../../i18n/translation.ts';
+
+export const en = {
+  title: 'Tax details',
+  reminder: { title: 'Add your tax details', text: 'Every bank must ask. It takes a minute' },
+  why: 'We report your balance and interest to the tax office each year. Your numbers are stored encrypted.',
+  nationality: 'Nationality',
+  usPerson: 'I am a US person',
+  usPersonText: 'A US citizen, born there, or with a green card',
+  bsn: 'BSN',
+  taxNumber: 'Tax number',
+  usTaxNumber: 'US tax number (SSN or ITIN)',
+  whereIsBsn: 'It is in your passport, on your ID card and on your driving licence.',
+  noNumberYet: 'No number yet? Leave this empty, and add it later.',
+  onFile: 'We have the one that ends in {{ending}}. Leave this empty to keep it.',
+  ending: 'Ends in {{ending}}',
+  missing: 'Not given yet',
+  yes: 'Yes',
+  usStatus: 'US person',
+  change: 'Change tax details',
+  save: 'Save tax details',
+} as const;
+
+export const nl: Translation<typeof en> = {
+  title: 'Belasting',
+  reminder: {
+    title: 'Vul je fiscale gegevens aan',
+    text: 'Elke bank moet dit vragen. Zo gedaan',
+  },
+  why: 'We geven je saldo en rente elk jaar door aan de fiscus. Je nummers bewaren we versleuteld.',
+  nationality: 'Nationaliteit',
+  usPerson: 'Ik ben een US person',
+  usPersonText: 'Burger van de VS, daar geboren, of met een green card',
+  bsn: 'BSN',
+  taxNumber: 'Fiscaal nummer',
+  usTaxNumber: 'Fiscaal nummer in de VS (SSN of ITIN)',
+  whereIsBsn: 'Het staat in je paspoort, op je ID-kaart en op je rijbewijs.',
+  noNumberYet: 'Nog geen nummer? Laat dit leeg en vul het later in.',
+  onFile: 'We hebben het nummer dat eindigt op {{ending}}. Laat dit leeg om het te houden.',
+  ending: 'Eindigt op {{ending}}',
+  missing: 'Nog niet opgegeven',
+  yes: 'Ja',
+  usStatus: 'US person',
+  change: 'Fiscale gegevens wijzigen',
+  save: 'Gegevens opslaan',
+};
