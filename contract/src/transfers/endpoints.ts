@@ -41,6 +41,8 @@ export const transferEndpoints = {
       'new_phone_limit_exceeded',
       'own_iban',
       'account_blocked',
+      'account_locked',
+      'payments_stopped',
       'account_closed',
       'idempotency_key_reused',
       'idempotency_key_voided',

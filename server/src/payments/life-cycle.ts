@@ -49,6 +49,17 @@ const savePending = asEffect(
   ),
 );
 
+/** Gives a pending payment to a task, in place of any that had it. */
+export function followUpBy(
+  { id, accountId, potId }: Payment,
+  { task, dueAt }: FollowUp,
+  { now }: DecisionContext,
+): Effect[] {
+  const saved = savePending({ id, accountId, potId, task, dueAt, firstDueAt: dueAt, attempts: 0 });
+
+  return dueAt === now ? [saved, { type: 'wake', task }] : [saved];
+}
+
 /** For a payment that is no longer pending. */
 export const endFollowUp = asEffect(defineDelete('pending_payments'));
 
@@ -66,7 +77,6 @@ export function holdPayment(
   context: DecisionContext,
 ): PaymentWithEffects {
   const { facts, addTo, followUp } = what;
-  const { task, dueAt } = followUp;
   const pending = {
     potId: pot.id,
     amountCents: -amountCents,
@@ -80,15 +90,7 @@ export function holdPayment(
 
   effects.push(
     ...bookStep(account, 'hold', payment, doubleEntry(amountCents, { from: pot, to: 'in_flight' })),
-    savePending({
-      id: payment.id,
-      accountId: account.id,
-      potId: pot.id,
-      task,
-      dueAt,
-      firstDueAt: dueAt,
-      attempts: 0,
-    }),
+    ...followUpBy({ ...payment, potId: pot.id }, followUp, context),
     saveSpending(spendingWith(counters, amountCents, context.today)),
   );
   if (phoneNewUntil) {
@@ -96,7 +98,6 @@ export function holdPayment(
       saveNewPhoneSpending(newPhoneSpendingWith(counters, amountCents, phoneNewUntil, context.now)),
     );
   }
-  if (dueAt === context.now) effects.push({ type: 'wake', task });
 
   return { payment, effects };
 }

@@ -1,3 +1,4 @@
 import type { Feature } from '../feature.ts';
+import * as texts from './texts.ts';
 
-export const scamPauses = { texts: {} } satisfies Feature;
+export const scamPauses = { texts: { scamPauses: texts } } satisfies Feature;

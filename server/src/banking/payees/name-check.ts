@@ -4,6 +4,7 @@ import type { Handler } from '../../bank/handler.ts';
 import { countAttempt } from '../../identity/attempts/attempts.ts';
 import { callProviderInRequest } from '../../providers/call-provider.ts';
 import { NAME_CHECK_TIMEOUT_MS, type NameQuestion } from '../../providers/clearing.ts';
+import { rememberNameCheck } from '../scam-pauses/name-checks.ts';
 import { isOurIban } from '../transfers/our-ibans.ts';
 import { matchName } from './match-name.ts';
 
@@ -17,14 +18,20 @@ export const checkPayeeName: Handler<'checkPayeeName'> = async (
   await countAttempt(bank, { nameChecks: accountId });
 
   const ask = isOurIban(bank, payeeIban) ? askOurselves : askClearing;
-  const check = await ask(bank, { payeeName, payeeIban });
+  const check = fitToShow(await ask(bank, { payeeName, payeeIban }));
+  await rememberNameCheck(bank, { accountId, iban: payeeIban, payeeName, result: check.result });
+
+  return check;
+};
+
+function fitToShow(check: NameCheck): NameCheck {
   if (check.result !== 'close_match') return check;
 
   // The customer may take this name over, so it must be fit for a transfer.
   const registeredName = salvageText(check.registeredName, limits.nameLength);
 
   return registeredName ? { ...check, registeredName } : NOT_POSSIBLE;
-};
+}
 
 /** An unknown or closed account answers as someone else's does, so that none can be told apart. */
 async function askOurselves(

@@ -57,7 +57,7 @@ export const payReceivedRequest: Handler<'payReceivedRequest'> = async (
   const hold = holdRequestTransfer(
     input,
     { requestId: request.id, payeeName, iban, description },
-    { task: DELIVER_TRANSFERS, phoneNewUntil: newUntil },
+    { task: DELIVER_TRANSFERS, phoneNewUntil: newUntil, askedAt: bank.clock.now() },
   );
 
   return bookPayment(bank, accountId, hold);

@@ -4,13 +4,14 @@ import type { Bank } from '../../bank/bank.ts';
 import type { Handler } from '../../bank/handler.ts';
 import { requireLaunch } from '../../bank/launches.ts';
 import { keyOfRequest } from '../../ledger/idempotency.ts';
+import { findNameCheck } from '../scam-pauses/name-checks.ts';
 import { refuseUnlessReachable } from '../transfers/send-transfers.ts';
 import { changeSchedule, createSchedule, resumeSchedule, type Plan } from './operations/plan.ts';
 import { applyTo } from './schedules.ts';
 
 export const scheduleTransfer: Handler<'scheduleTransfer'> = async (bank, input, { accountId }) => {
   const id = scheduleIdOf(accountId, input);
-  const plan = await transferPlan(bank, input);
+  const plan = await transferPlan(bank, accountId, input);
 
   return applyTo(
     bank,
@@ -28,7 +29,12 @@ export const changeScheduledTransfer: Handler<'changeScheduledTransfer'> = async
   const { scheduleId: id } = input;
   const key = keyOfRequest('changeScheduledTransfer', input);
 
-  return applyTo(bank, accountId, id, changeSchedule(key, id, await transferPlan(bank, input)));
+  return applyTo(
+    bank,
+    accountId,
+    id,
+    changeSchedule(key, id, await transferPlan(bank, accountId, input)),
+  );
 };
 
 export const resumeScheduledTransfer: Handler<'resumeScheduledTransfer'> = (
@@ -72,7 +78,11 @@ function scheduleIdOf(accountId: string, { idempotencyKey }: { idempotencyKey: s
   return deriveId(`schedule ${idempotencyKey}`, accountId);
 }
 
-async function transferPlan(bank: Bank, input: CheckedInput<'scheduleTransfer'>): Promise<Plan> {
+async function transferPlan(
+  bank: Bank,
+  accountId: string,
+  input: CheckedInput<'scheduleTransfer'>,
+): Promise<Plan> {
   const { potId, amountCents, payeeName, iban, description, reference = null } = input;
   const { firstDay, every, lastDay } = input;
 
@@ -90,12 +100,19 @@ async function transferPlan(bank: Bank, input: CheckedInput<'scheduleTransfer'>)
     firstDay,
     every,
     lastDay,
+    nameCheck: await findNameCheck(bank, accountId, input),
   };
 }
 
 function movePlan(input: CheckedInput<'scheduleMove'>): Plan {
   const { potId, toPotId, amountCents, firstDay, every, lastDay } = input;
-  const noPayee = { payeeName: null, iban: null, description: '', reference: null };
+  const noPayee = {
+    payeeName: null,
+    iban: null,
+    description: '',
+    reference: null,
+    nameCheck: null,
+  };
 
   return { potId, toPotId, amountCents, firstDay, every, lastDay, ...noPayee };
 }

@@ -16,7 +16,7 @@ export async function runDueSchedules(worker: Worker): Promise<void> {
 
     const { refusal } = await worker.ledger.submit(
       accountId,
-      runSchedule({ id, accountId, day, iban, taskFor }),
+      runSchedule({ id, accountId, day, iban, taskFor, takenAt: worker.clock.now() }),
     );
     if (refusal) throw new Error(`A schedule was refused with ${refusal}`);
   });

@@ -8,7 +8,7 @@ export const transfer: Handler<'transfer'> = async (bank, input, { accountId, ne
   refuseUnlessReachable(bank, input.iban);
 
   const task = taskForTransferTo(bank, input.iban);
-  const hold = holdTransfer(input, { task, phoneNewUntil: newUntil });
+  const hold = holdTransfer(input, { task, phoneNewUntil: newUntil, askedAt: bank.clock.now() });
   const asked = {
     idempotencyKey: input.idempotencyKey,
     amountCents: -input.amountCents,

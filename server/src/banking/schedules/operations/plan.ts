@@ -24,7 +24,14 @@ import {
 export type Plan = Timing &
   Pick<
     StoredSchedule,
-    'potId' | 'toPotId' | 'amountCents' | 'payeeName' | 'iban' | 'description' | 'reference'
+    | 'potId'
+    | 'toPotId'
+    | 'amountCents'
+    | 'payeeName'
+    | 'iban'
+    | 'description'
+    | 'reference'
+    | 'nameCheck'
   >;
 
 export type ScheduleKind = 'transfer' | 'move';
@@ -46,6 +53,7 @@ export function createSchedule(
         nextDay: null,
         skippedDay: null,
         lastPaidDay: null,
+        plannedAt: context.now,
         obstacle: null,
         dueAt: null,
       } as const;
@@ -68,8 +76,14 @@ export function changeSchedule(key: IdempotencyKey, id: string, plan: Plan): OnS
   return onLiveSchedule({ key, id, kind: kindOf(plan) }, (account, before, context) => {
     const keepsStart = plan.firstDay === before.firstDay;
     const keepsDays = keepsStart && plan.every === before.every;
+    const keepsPayee = plan.iban === before.iban && plan.payeeName === before.payeeName;
 
-    const planned = { ...before, ...plan, skippedDay: keepsDays ? before.skippedDay : null };
+    const planned = {
+      ...before,
+      ...plan,
+      skippedDay: keepsDays ? before.skippedDay : null,
+      nameCheck: plan.nameCheck ?? (keepsPayee ? before.nameCheck : null),
+    };
     const schedule = continuedFrom(planned, (keepsDays && before.nextDay) || context.today);
 
     const refusal =

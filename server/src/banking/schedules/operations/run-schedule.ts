@@ -6,11 +6,12 @@ import { billEffects, BILLS_CHANGED, nextTry } from '../../../payments/bills.ts'
 import { obstacleInPot, obstacleTo } from '../../../payments/checks.ts';
 import { readChosenCategory } from '../../../payments/chosen-categories.ts';
 import { readCounters, type AccountCounters } from '../../../payments/counters.ts';
-import { holdPayment } from '../../../payments/life-cycle.ts';
 import { moveBetweenPots } from '../../../payments/moves.ts';
 import type { Payment, PaymentDecision, PaymentOperation } from '../../../payments/payment.ts';
 import { readPayment } from '../../../payments/store.ts';
 import { instantOn } from '../../../platform/calendar.ts';
+import { readNewAccount, type NewAccount } from '../../scam-pauses/operations/new-accounts.ts';
+import { sendOrPause } from '../../scam-pauses/operations/send-or-pause.ts';
 import { readIsPaidByHand } from './paid-by-hand.ts';
 import {
   billOf,
@@ -29,6 +30,7 @@ interface Found {
   recovered: Payment | null;
   isPaidByHand: boolean | null;
   category: Category | null;
+  newAccount: NewAccount | null;
 }
 
 interface Occurrence {
@@ -36,6 +38,7 @@ interface Occurrence {
   accountId: string;
   day: Day;
   iban: string | null;
+  takenAt: Date;
   /** The task that sees a transfer to this IBAN through. */
   taskFor: (iban: string) => string;
 }
@@ -58,10 +61,11 @@ export function runSchedule(occurrence: Occurrence): PaymentOperation<Found> {
 
   function pay(
     account: Account,
-    { potId, toPotId, amountCents, payeeName, iban, description, reference }: ActiveSchedule,
-    { counters, category }: Found,
+    schedule: ActiveSchedule,
+    { counters, category, newAccount }: Found,
     context: DecisionContext,
   ): PaymentDecision | PaymentObstacle {
+    const { potId, toPotId, amountCents, payeeName, iban, description, reference } = schedule;
     const facts = { id: paymentId, idempotencyKey, scheduleId: id };
     const pot = potOf(account, potId);
     if (!pot) return 'insufficient_funds';
@@ -76,16 +80,13 @@ export function runSchedule(occurrence: Occurrence): PaymentOperation<Found> {
 
     const outgoing = { account, counters, pot, amountCents };
     const payee = { counterpartyName: payeeName, counterpartyIban: iban, description, reference };
-    const followUp = { task: taskFor(iban ?? ''), dueAt: context.now };
+    const transfer = {
+      facts: { ...facts, ...payee, category, kind: 'transfer_out' },
+      task: taskFor(iban ?? ''),
+      newAccount: newAccount && { ...newAccount, nameCheck: schedule.nameCheck },
+    } as const;
 
-    return (
-      obstacleTo(outgoing, context) ??
-      holdPayment(
-        outgoing,
-        { facts: { ...facts, ...payee, category, kind: 'transfer_out' }, followUp },
-        context,
-      )
-    );
+    return obstacleTo(outgoing, context) ?? sendOrPause(outgoing, transfer, context);
   }
 
   return {
@@ -95,11 +96,14 @@ export function runSchedule(occurrence: Occurrence): PaymentOperation<Found> {
       recovered: readPayment({ id: paymentId }),
       isPaidByHand: readIsPaidByHand({ id }),
       category: readChosenCategory({ partyKey: occurrence.iban }),
+      newAccount: readNewAccount({ iban: occurrence.iban, payeeName: null }, occurrence.takenAt),
     },
 
     decide(account, found, context) {
       const { schedule, recovered, isPaidByHand } = found;
       if (!schedule || !isActive(schedule) || schedule.nextDay !== day) return {};
+      // Its payee changed after it was taken, so the reads are about another. The change woke it again.
+      if (schedule.iban !== occurrence.iban) return {};
 
       const moveOn = saveSchedule(continuedFrom({ ...schedule, lastPaidDay: day }, day));
       if (recovered) return { effects: [moveOn, BILLS_CHANGED] };

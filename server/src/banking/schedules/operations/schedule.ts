@@ -10,6 +10,7 @@ import { instantOn } from '../../../platform/calendar.ts';
 import { allRows, oneRow } from '../../../platform/database/bulk-read.ts';
 import { defineInsert } from '../../../platform/database/bulk-write.ts';
 import { selectList, type Columns } from '../../../platform/database/columns.ts';
+import type { SeenCheck } from '../../scam-pauses/operations/pause-rule.ts';
 
 export const RUN_SCHEDULES = 'run-schedules';
 
@@ -21,7 +22,11 @@ export interface StoredSchedule extends Omit<Schedule, 'state'> {
   state: Schedule['state'] | 'stopped';
   /** No day up to this one is paid again, however the plan changes. */
   lastPaidDay: Day | null;
+  /** When its plan was last made or changed, where that is known. */
+  plannedAt?: string | null;
   dueAt: string | null;
+  /** What the customer saw of this payee's name when they signed. */
+  nameCheck: SeenCheck;
 }
 
 export type ActiveSchedule = StoredSchedule & { nextDay: Day };
@@ -43,8 +48,10 @@ const COLUMNS: Columns<StoredSchedule> = {
   nextDay: 'date',
   skippedDay: 'date',
   lastPaidDay: 'date',
+  plannedAt: 'timestamptz',
   obstacle: 'text',
   dueAt: 'timestamptz',
+  nameCheck: 'text',
 };
 
 const SELECT = `select ${selectList(COLUMNS, 'schedules')} from schedules`;

@@ -64,7 +64,11 @@ function payAgain(facts: MoneyBack): Action | undefined {
 }
 
 function moneyBack(commit: Commit, step: 'release' | 'reverse'): MoneyBack[] {
-  return paymentsThat(commit, step, ['transfer_out', 'ideal_payment']).map((payment) => {
+  const undone = paymentsThat(commit, step, ['transfer_out', 'ideal_payment']).filter(
+    ({ failureReason }) => failureReason !== 'cancelled_by_customer',
+  );
+
+  return undone.map((payment) => {
     const { kind, counterpartyIban: iban, description, reference, failureReason } = payment;
     const transfer = kind === 'transfer_out' && iban ? { iban, description, reference } : null;
 

@@ -4,14 +4,21 @@ import { keyOfRequest, paymentIdOf } from '../../../ledger/idempotency.ts';
 import { obstacleTo } from '../../../payments/checks.ts';
 import { readChosenCategory } from '../../../payments/chosen-categories.ts';
 import { readCounters, type AccountCounters } from '../../../payments/counters.ts';
-import { holdPayment } from '../../../payments/life-cycle.ts';
 import type { PaymentFacts, PaymentOperation } from '../../../payments/payment.ts';
+import { readNewAccount, type NewAccount } from '../../scam-pauses/operations/new-accounts.ts';
+import { sendOrPause } from '../../scam-pauses/operations/send-or-pause.ts';
+
+interface Found {
+  counters: AccountCounters;
+  category: Category | null;
+  newAccount: NewAccount | null;
+}
 
 /** The money leaves the pot now, and the task sees it through. */
 export function holdTransfer(
   input: CheckedInput<'transfer'>,
-  { task, phoneNewUntil }: { task: string; phoneNewUntil: Date | null },
-): PaymentOperation<{ counters: AccountCounters; category: Category | null }> {
+  { task, phoneNewUntil, askedAt }: { task: string; phoneNewUntil: Date | null; askedAt: Date },
+): PaymentOperation<Found> {
   const { potId, amountCents, idempotencyKey } = input;
   const facts: PaymentFacts = {
     kind: 'transfer_out',
@@ -24,9 +31,13 @@ export function holdTransfer(
 
   return {
     key: keyOfRequest('transfer', input),
-    reads: { counters: readCounters, category: readChosenCategory({ partyKey: input.iban }) },
+    reads: {
+      counters: readCounters,
+      category: readChosenCategory({ partyKey: input.iban }),
+      newAccount: readNewAccount(input, askedAt),
+    },
 
-    decide(account, { counters, category }, context) {
+    decide(account, { counters, category, newAccount }, context) {
       const pot = potOf(account, potId);
       if (!pot) return { refusal: 'not_found' };
       if (input.iban === account.iban) return { refusal: 'own_iban' };
@@ -37,8 +48,11 @@ export function holdTransfer(
       if (refusal) return { refusal };
 
       const id = paymentIdOf(account.id, idempotencyKey);
-      const followUp = { task, dueAt: context.now };
-      return holdPayment(outgoing, { facts: { ...facts, id, category }, followUp }, context);
+      return sendOrPause(
+        outgoing,
+        { facts: { ...facts, id, category }, task, newAccount },
+        context,
+      );
     },
   };
 }

@@ -3,6 +3,7 @@ import type {
   CollectionState,
   Creditor,
   Day,
+  NameCheck,
   PaymentObstacle,
   Rhythm,
 } from '@pots/contract';
@@ -29,6 +30,8 @@ export interface BillTables {
     skippedDay: Day | null;
     lastPaidDay: Day | null;
     obstacle: PaymentObstacle | null;
+    plannedAt: Date | null;
+    nameCheck: NameCheck['result'] | null;
   };
   creditors: {
     accountId: string;

@@ -37,6 +37,9 @@ export interface LedgerTables {
     dailyLimitCents: Generated<number>;
     raisedLimitCents: number | null;
     raisedLimitAt: Date | null;
+    /** Set while the customer has locked everything. */
+    lockedAt: Date | null;
+    unlocksAt: Date | null;
     interestMonth: Day | null;
     interestPaidCents: Generated<number>;
     roundUpPotId: string | null;
@@ -98,6 +101,7 @@ export interface LedgerTables {
     requestId: string | null;
     interestMonth: Day | null;
     scheduleId: string | null;
+    pausedUntil: Date | null;
     searchKey: GeneratedAlways<string | null>;
   };
   chosenCategories: { accountId: string; partyKey: string; category: Category };

@@ -1,0 +1,103 @@
+import type { Translation } from '../../i18n/translation.ts';
+
+export const en = {
+  neverCall: {
+    title: 'We never call about a payment',
+    text: 'And there is no such thing as a safe account. If someone says so, hang up.',
+  },
+  warning: {
+    title: 'Did someone ask you to move this money?',
+    posing: 'This account is not ours',
+    posingText: 'Scammers choose names like this one.',
+    neverPaid: 'You never paid this account',
+    paidToday: 'This account is new to you',
+    total: '{{amount}} to new accounts in 24 hours',
+    name: {
+      close_match: 'The name is not quite right',
+      no_match: 'The name does not match',
+      unchecked: 'We could not check the name',
+    },
+    share: 'It is {{percent}}% of your money',
+    shareTogether: 'That is {{percent}}% of your money',
+    leaves: 'If you go on, it leaves {{when}}.\nUntil then you can cancel it.',
+    leavesAtOnce: 'If you go on, it leaves at once\nand cannot be called back.',
+    waitsOnItsDay: 'On its day it may wait four hours.\nUntil it leaves you can cancel it.',
+    leavesOnItsDay: 'If you go on, it leaves on its day\nand cannot be called back.',
+    stop: 'Stop this payment',
+    payLater: 'Pay in four hours',
+    pay: 'Pay anyway',
+    schedule: 'Schedule anyway',
+  },
+  when: { today: 'at {{time}}', later: 'on {{day}} at {{time}}' },
+  paused: {
+    title: 'Paused to keep you safe',
+    text: 'It leaves {{when}}, and until then you can cancel it. Nobody can make it go sooner, not even we.',
+    heldText: 'It has not left yet, so you can still cancel it.',
+    row: 'Leaves {{time}}',
+    heldRow: 'Paused',
+    cancel: 'Cancel transfer',
+  },
+  home: {
+    title: '{{amount}} leaves {{when}}',
+    heldTitle: '{{amount}} is paused',
+    to: 'to {{name}}',
+    toAndMore: 'to {{name}}, and {{count}} more',
+    cancel: 'Cancel',
+  },
+  cancelled: {
+    title: 'Transfer cancelled',
+    text: 'Nothing was sent. {{amount}} is back in {{pot}}.',
+    lock: 'Someone told me to pay this',
+  },
+} as const;
+
+export const nl: Translation<typeof en> = {
+  neverCall: {
+    title: 'Wij bellen nooit over een betaling',
+    text: 'En een kluisrekening of veilige rekening bestaat niet. Zegt iemand van wel? Hang op.',
+  },
+  warning: {
+    title: 'Vroeg iemand je dit geld over te maken?',
+    posing: 'Deze rekening is niet van ons',
+    posingText: 'Oplichters kiezen zulke namen.',
+    neverPaid: 'Je betaalde deze rekening nooit',
+    paidToday: 'Deze rekening is nieuw voor je',
+    total: '{{amount}} naar nieuwe rekeningen in 24 uur',
+    name: {
+      close_match: 'De naam klopt niet helemaal',
+      no_match: 'De naam klopt niet',
+      unchecked: 'We konden de naam niet nagaan',
+    },
+    share: 'Het is {{percent}}% van je geld',
+    shareTogether: 'Dat is {{percent}}% van je geld',
+    leaves: 'Ga je door, dan vertrekt het {{when}}.\nTot dan kun je het annuleren.',
+    leavesAtOnce: 'Ga je door, dan is het meteen weg\nen kun je het niet terughalen.',
+    waitsOnItsDay: 'Op de dag zelf wacht het mogelijk vier uur.\nTot het weg is kun je annuleren.',
+    leavesOnItsDay: 'Ga je door, dan is het op die dag weg\nen kun je het niet terughalen.',
+    stop: 'Stop deze betaling',
+    payLater: 'Betaal over vier uur',
+    pay: 'Toch betalen',
+    schedule: 'Toch inplannen',
+  },
+  when: { today: 'om {{time}}', later: 'op {{day}} om {{time}}' },
+  paused: {
+    title: 'Gepauzeerd voor je veiligheid',
+    text: 'Het geld vertrekt {{when}}, en tot dan kun je annuleren. Niemand kan dit versnellen, ook wij niet.',
+    heldText: 'Het geld is nog niet weg, dus je kunt nog annuleren.',
+    row: 'Vertrekt {{time}}',
+    heldRow: 'Gepauzeerd',
+    cancel: 'Annuleer overboeking',
+  },
+  home: {
+    title: '{{amount}} vertrekt {{when}}',
+    heldTitle: '{{amount}} is gepauzeerd',
+    to: 'naar {{name}}',
+    toAndMore: 'naar {{name}}, en nog {{count}}',
+    cancel: 'Annuleer',
+  },
+  cancelled: {
+    title: 'Overboeking geannuleerd',
+    text: 'Er is niets verstuurd. {{amount}} staat weer in {{pot}}.',
+    lock: 'Iemand zei dat ik dit moest betalen',
+  },
+};
