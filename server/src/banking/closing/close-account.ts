@@ -42,12 +42,24 @@ async function close(
   if (left.pendingPayments > 0) throw new Refusal('payment_pending');
   if (left.schedules + left.announcedCollections > 0) throw new Refusal('bills_scheduled');
 
+  await markClosed({ ...bank, clock }, transaction, accountId);
+  await queueMail(bank, transaction, authUid, closedEmail);
+}
+
+/** The transaction must hold the account's lock. */
+export async function markClosed(
+  bank: Bank,
+  transaction: Database,
+  accountId: string,
+): Promise<void> {
+  const now = bank.clock.now();
+
   await transaction
     .updateTable('accounts')
     .set({ state: 'closed', closedAt: now })
     .where('id', '=', accountId)
     .execute();
-  // The pots are empty, and money that comes back to one must be free to leave.
+  // Money that is left in a pot, or comes back to one, must be free to leave.
   await transaction
     .updateTable('pots')
     .set({ lockedUntil: null, opensAt: null })
@@ -56,5 +68,4 @@ async function close(
   await blockCardOf(bank, transaction, accountId);
   await deletePotPhotos(transaction, accountId);
   await closeRequestsOf(transaction, accountId, now);
-  await queueMail(bank, transaction, authUid, closedEmail);
 }

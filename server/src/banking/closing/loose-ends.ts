@@ -1,6 +1,8 @@
-import { monthOf, Refusal, type Day, type LooseEnds } from '@pots/contract';
+import { monthOf, type Day, type LooseEnds } from '@pots/contract';
+import type { Bank } from '../../bank/bank.ts';
 import type { Handler } from '../../bank/handler.ts';
-import { keyOfRequest } from '../../ledger/idempotency.ts';
+import { keyOfRequest, type IdempotencyKey } from '../../ledger/idempotency.ts';
+import { submitOrRefuse } from '../../payments/booking.ts';
 import { before, HOUR_MS, today, type Clock } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { livePots } from '../accounts/live-pots.ts';
@@ -15,23 +17,26 @@ const CHECKOUT_MS = HOUR_MS;
 export const looseEnds: Handler<'looseEnds'> = ({ db, clock }, _input, { accountId }) =>
   readLooseEnds(db, clock, accountId);
 
-export const payInterestNow: Handler<'payInterestNow'> = async (
-  { db, clock, ledger },
-  input,
-  { accountId },
-) => {
-  const day = today(clock);
-  await refuseWhileInterestRuns(db, day);
+export const payInterestNow: Handler<'payInterestNow'> = async (bank, input, { accountId }) => {
+  await payInterestSoFar(bank, accountId, keyOfRequest('payInterestNow', input));
+
+  return readLooseEnds(bank.db, bank.clock, accountId);
+};
+
+/** This month's whole cents, ahead of the first. */
+export async function payInterestSoFar(
+  bank: Bank,
+  accountId: string,
+  key: IdempotencyKey,
+): Promise<void> {
+  const day = today(bank.clock);
+  await refuseWhileInterestRuns(bank.db, day);
 
   const month = monthOf(day);
-  const { earnedCents } = await readInterestAndDebt(db, accountId, month);
-  const key = keyOfRequest('payInterestNow', input);
+  const { earnedCents } = await readInterestAndDebt(bank.db, accountId, month);
 
-  const { refusal } = await ledger.submit(accountId, payInterest(key, { month, earnedCents }));
-  if (refusal) throw new Refusal(refusal);
-
-  return readLooseEnds(db, clock, accountId);
-};
+  await submitOrRefuse(bank, accountId, payInterest(key, { month, earnedCents }));
+}
 
 export async function readLooseEnds(
   db: Database,

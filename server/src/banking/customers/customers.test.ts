@@ -1,7 +1,8 @@
 import { formatIban, fullName } from '@pots/contract';
 import { test } from '@pots/dev-server/harness';
 import { expect } from 'vitest';
-import { namesakesOf, searchCustomers } from './customers.ts';
+import { namesakesOf } from './customers.ts';
+import { searchCustomers } from './search.ts';
 
 test('customers are found as operators type and paste', async ({ bank, anna }) => {
   const sean = await bank.approvedCustomer({ firstName: 'Seán', lastName: 'O’Brien' });

@@ -1,19 +1,10 @@
-import {
-  limits,
-  parseEmail,
-  parseIban,
-  Refusal,
-  searchKey,
-  searchWords,
-  type AccountState,
-} from '@pots/contract';
+import { limits, Refusal, type AccountState } from '@pots/contract';
 import { sql, type Expression, type Selectable, type SqlBool } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
 import { news } from '../../bank/messages/message-type.ts';
 import { tell } from '../../bank/messages/tell.ts';
 import { audited, type OperatorContext } from '../../identity/audit/audit-log.ts';
 import { today } from '../../platform/clock.ts';
-import { likeLiteral } from '../../platform/database/like-literal.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import { refuseWhileInterestRuns } from '../interest/runs.ts';
 import { accountBlocked, accountReopened, accountUnblocked } from './messages.ts';
@@ -25,54 +16,28 @@ export interface CustomerFile extends Selectable<Tables['customers']> {
   state: AccountState | null;
 }
 
-// With a digit, so that a name does not have every IBAN read.
-const PART_OF_AN_IBAN = /^(?=.*\d)[A-Z\d]{4,}$/u;
-
-/** By parts of a name in any order, by the start of an e-mail address, or by part of an IBAN. */
-export function searchCustomers(bank: Bank, text: string): Promise<CustomerFile[]> {
-  if (text === '') return customersWhere(bank, sql`true`);
-
-  const iban = parseIban(text);
-  if (iban.ok) return customersWhere(bank, sql`iban = ${iban.value}`);
-
-  const logins = [loginsByName(text), loginsByEmail(text), loginsByIban(text)].flatMap((query) =>
-    query ? sql`(${query} limit ${limits.pageRows})` : [],
-  );
-
-  return customersWhere(bank, sql`auth_uid in (${sql.join(logins, sql` union all `)})`);
-}
-
-function loginsByName(text: string): Expression<string> | undefined {
-  const words = searchWords(text).map((word) => sql`search_name like ${`%${likeLiteral(word)}%`}`);
-  if (words.length === 0) return undefined;
-
-  return sql`select auth_uid from customers where ${sql.join(words, sql` and `)} order by id desc`;
-}
-
-function loginsByEmail(text: string): Expression<string> {
-  const email = parseEmail(text);
-  const start = likeLiteral(email.ok ? email.value : text.toLowerCase());
-
-  return sql`select id from logins where email like ${`${start}%`} order by email`;
-}
-
-/** It reads every account. An index for this would slow down payments, which update them. */
-function loginsByIban(text: string): Expression<string> | undefined {
-  const part = searchKey(text)
-    .toUpperCase()
-    .replace(/^IBAN|[.*]/gu, '');
-  if (!PART_OF_AN_IBAN.test(part)) return undefined;
-
-  return sql`
-    select (select auth_uid from customers where id = customer_id)
-    from accounts where iban like ${`%${part}%`}`;
-}
+export type AccountHolderFile = CustomerFile & {
+  accountId: string;
+  iban: string;
+  state: AccountState;
+};
 
 export async function findCustomer(bank: Bank, id: string): Promise<CustomerFile> {
   const [customer] = await customersWhere(bank, sql`customers.id = ${id}`);
   if (!customer) throw new Refusal('not_found');
 
   return customer;
+}
+
+export async function findAccountHolder(bank: Bank, id: string): Promise<AccountHolderFile> {
+  const customer = await findCustomer(bank, id);
+  if (!hasAccount(customer)) throw new Refusal('not_found');
+
+  return customer;
+}
+
+export function hasAccount(customer: CustomerFile): customer is AccountHolderFile {
+  return customer.accountId !== null;
 }
 
 /** Others with the same name and birth date, who may be the same person. */
@@ -84,7 +49,11 @@ export function namesakesOf(bank: Bank, id: string): Promise<CustomerFile[]> {
   );
 }
 
-function customersWhere({ db }: Bank, condition: Expression<SqlBool>): Promise<CustomerFile[]> {
+/** A page of them, newest first. */
+export function customersWhere(
+  { db }: Bank,
+  condition: Expression<SqlBool>,
+): Promise<CustomerFile[]> {
   return db
     .selectFrom('customers')
     .innerJoin('logins', 'logins.id', 'authUid')
@@ -103,6 +72,9 @@ const STATE_CHANGES = {
   reopened: { from: 'closed', action: 'reopened an account', message: accountReopened },
 } as const;
 
+const isAlive = sql<boolean>`not exists (
+  select from estates where account_id = accounts.id and undone_at is null)`;
+
 /** The update takes the account's lock, so a block holds for the very next payment. */
 export function setAccountState(
   context: OperatorContext,
@@ -120,6 +92,7 @@ export function setAccountState(
       .set({ state: state === 'blocked' ? state : 'open', closedAt: null })
       .where('customerId', '=', customerId)
       .where('state', '=', from)
+      .where(isAlive)
       .returning('id')
       .executeTakeFirstOrThrow(() => new Refusal('not_found'));
     await tell(context, transaction, account.id, news(message, {}));

@@ -3,6 +3,7 @@ import { news } from '../../bank/messages/message-type.ts';
 import { tell } from '../../bank/messages/tell.ts';
 import { changeOnce } from '../../ledger/change-once.ts';
 import { keyOfRequest } from '../../ledger/idempotency.ts';
+import { keepEarlierContact } from './earlier-contacts.ts';
 import { contactChanged } from './messages.ts';
 import { readProfile } from './profile.ts';
 
@@ -18,6 +19,7 @@ export const changeContact: Handler<'changeContact'> = async (
     accountId,
     keyOfRequest('changeContact', input),
     async (transaction) => {
+      await keepEarlierContact(bank, transaction, authUid, contact);
       await transaction
         .updateTable('customers')
         .set(contact)
