@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { inviteOperator } from '@pots/server/identity/operators/invitations.ts';
+import type { Role } from '@pots/server/identity/operators/roles.ts';
 import makeFetchCookie from 'fetch-cookie';
 import type { World } from './world.ts';
 
@@ -11,7 +12,7 @@ export interface Visit {
 }
 
 // An id in a form's address names what it acts on, and that has a page of its own.
-const PAGE_OF_THING = /^\/admin\/\w+\/[\da-f-]{36}/u;
+const PAGE_OF_THING = /^\/admin\/[\w-]+\/[\da-f-]{36}/u;
 
 /** The hidden `_csrf`, `_key` and `_version` of a page's forms. */
 export function tokensIn(html: string): Record<string, string> {
@@ -29,7 +30,10 @@ export class TestOperator {
   readonly #fetch = makeFetchCookie(fetch);
   readonly #world: World;
 
-  constructor(world: World) {
+  readonly role: Role;
+
+  constructor(world: World, role: Role = 'administrator') {
+    this.role = role;
     this.#world = world;
   }
 
@@ -65,9 +69,19 @@ export class TestOperator {
     return this.open(action, { method: 'POST', body });
   }
 
+  /** Has another administrator approve what a form has asked for, if it has asked. */
+  async seconded(sent: Visit | Promise<Visit>): Promise<Visit> {
+    const visit = await sent;
+    if (!visit.path.startsWith('/admin/approvals/')) return visit;
+
+    // Not before, so that a bank with one operator stays one.
+    const colleague = await new TestOperator(this.#world).join();
+    return colleague.submit(visit.path, {}, `${visit.path}/approve`);
+  }
+
   async join(invitation?: string): Promise<this> {
     const { name, email, password } = this;
-    const link = invitation ?? (await inviteOperator(this.#world.server.bank));
+    const link = invitation ?? (await inviteOperator(this.#world.server.bank, { role: this.role }));
 
     await this.typeCode(await this.submit(link, { name, email, password }));
     return this;
@@ -112,7 +126,7 @@ export class TestOperator {
   scheduleRate(annualPercent: string, validFrom: string): Promise<Visit> {
     const change = { annualPercent, percentAgain: annualPercent, validFrom };
 
-    return this.submit('/admin/rates', change, '/admin/rates/schedule');
+    return this.seconded(this.submit('/admin/rates', change, '/admin/rates/schedule'));
   }
 
   /** Times are in Amsterdam, as "2027-01-31T09:00". Returns the promotion's page. */

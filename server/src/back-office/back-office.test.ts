@@ -13,7 +13,7 @@ test('an invitation makes one operator, also when two people have opened it', as
   const first = await new TestOperator(bank).join(link);
   await late.typeCode(codePage);
 
-  expect((await first.open('/admin')).path).toBe('/admin/identity');
+  expect((await first.open('/admin')).path).toBe('/admin/today');
   expect((await late.open('/admin')).path).toBe('/admin/sign-in');
   expect((await late.open(link)).status).toBe(404);
 });
@@ -30,7 +30,7 @@ test('signing in takes the password and an e-mailed code, and lasts a working da
 }) => {
   const operator = await bank.signedInOperator();
   const { email, password } = operator;
-  const isSignedIn = async () => (await operator.open('/admin')).path === '/admin/identity';
+  const isSignedIn = async () => (await operator.open('/admin')).path === '/admin/today';
 
   await operator.submit('/admin', {}, '/admin/sign-out');
   const refused = await operator.submit('/admin/sign-in', { email, password: 'not the password' });

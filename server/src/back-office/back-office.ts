@@ -4,16 +4,17 @@ import formBody from '@fastify/formbody';
 import helmet from '@fastify/helmet';
 import { Refusal } from '@pots/contract';
 import type { FastifyError, FastifyInstance, FastifyReply, FastifyRequest } from 'fastify';
-import { html } from 'hono/html';
 import type { Bank } from '../bank/bank.ts';
 import { shareFairly } from '../platform/http/share-fairly.ts';
 import { asOverload } from '../platform/overloaded.ts';
 import { assets } from './assets.ts';
 import { SECTIONS } from './menu.ts';
-import { sendPage } from './pages/page.ts';
-import { routesOn } from './pages/section.ts';
+import { sendNotice } from './pages/page.ts';
+import { routesOn } from './pages/routes.ts';
 import { cookieOptions, CSRF_COOKIE, requireOperator, sessionToken } from './pages/session.ts';
 import { answerRepeats } from './repeats.ts';
+import { approvalsSection } from './sections/approvals.ts';
+import { todaySection } from './sections/today.ts';
 import { signInRoutes } from './sign-in-routes.ts';
 
 // No script at all, and nothing from elsewhere.
@@ -27,6 +28,15 @@ const CONTENT_SECURITY_POLICY = {
   frameAncestors: ["'none'"],
 };
 
+/** They gather the other sections' queues and approvals. */
+const DESK = [todaySection, approvalsSection];
+
+const OFFICE_STYLE = {
+  path: '/office.css',
+  type: 'text/css',
+  source: import.meta.resolve('./office.css'),
+};
+
 export async function backOffice(http: FastifyInstance, { bank }: { bank: Bank }): Promise<void> {
   await http.register(helmet, {
     contentSecurityPolicy: { useDefaults: false, directives: CONTENT_SECURITY_POLICY },
@@ -38,17 +48,24 @@ export async function backOffice(http: FastifyInstance, { bank }: { bank: Bank }
   answerRepeats(http, bank);
   await protectFromForgery(http, bank);
 
+  const sections = [...DESK, ...SECTIONS];
+
+  http.decorate(
+    'menu',
+    sections.flatMap(({ menu }) => menu ?? []),
+  );
   http.decorateRequest('operator');
   http.setErrorHandler(sendErrorPage);
   http.setNotFoundHandler((_request, reply) => sendNotFound(reply));
 
-  await http.register(assets);
+  await http.register(assets, { extraFiles: [OFFICE_STYLE] });
   await http.register(signInRoutes, { bank });
   await http.register(async (signedIn) => {
     signedIn.addHook('preValidation', (request, reply) => requireOperator(bank, request, reply));
 
-    signedIn.get('/', (_request, reply) => reply.redirect('/admin/identity'));
-    for (const section of SECTIONS) section(routesOn(signedIn, bank));
+    for (const section of sections) {
+      section.routes((right) => routesOn(signedIn, { bank, sections }, right));
+    }
   });
 }
 
@@ -108,15 +125,4 @@ function sendNotFound(reply: FastifyReply): Promise<FastifyReply> {
       : 'This link is wrong, used or out of date.';
 
   return sendNotice(reply.status(404), 'Not found', text);
-}
-
-function sendNotice(reply: FastifyReply, title: string, text: string): Promise<FastifyReply> {
-  return sendPage(reply, {
-    title,
-    body: html`<section class="card narrow stack">
-      <h1>${title}</h1>
-      <p class="muted">${text}</p>
-      <a class="button" href="/admin">Go to the back office</a>
-    </section>`,
-  });
 }

@@ -4,16 +4,11 @@ import { openCase } from '@pots/server/payments/cases.ts';
 import { landlord } from '../../harness/samples.ts';
 import type { TestCustomer } from '../../harness/test-customer.ts';
 import { TestOperator } from '../../harness/test-operator.ts';
-import {
-  newestId,
-  nextRate,
-  samplePromotion,
-  sampleVisit,
-  type Office,
-  type VisitSample,
-} from './back-office-samples.ts';
+import { newestId, nextRate, samplePromotion, sampleVisit } from './back-office-samples.ts';
 import { backOfficeRoutesOf, type Route } from './routes.ts';
 import type { Fields } from './sample.ts';
+import { SECTION_SAMPLES } from './section-samples/all.ts';
+import type { ButtonSample, Office, Prepare } from './section-samples/office.ts';
 
 /** A button that sends a form. */
 export interface Button {
@@ -24,13 +19,6 @@ export interface Button {
   /** Makes something new for it to act on. */
   prepare(): Promise<ButtonSample>;
 }
-
-interface ButtonSample extends VisitSample {
-  /** The label of a button that must be pressed first, for this one to appear. */
-  after?: string;
-}
-
-type Prepare = (office: Office, path: string) => ButtonSample | Promise<ButtonSample>;
 
 const note = 'Checked by phone';
 const editedPromotion = { ...samplePromotion, body: 'Save even more' };
@@ -126,6 +114,8 @@ const samples: Record<string, Record<string, Prepare>> = {
     },
   },
 };
+
+for (const { buttons } of SECTION_SAMPLES) Object.assign(samples, buttons);
 
 /** The buttons of every form that the back office has a route for. */
 export function buttonsOf(office: Office): Button[] {

@@ -6,22 +6,9 @@ import { offerPasswordReset } from '@pots/server/identity/operators/password-res
 import { sampleRequests } from '../../harness/sample-requests.ts';
 import { Scene } from '../../harness/scene.ts';
 import type { TestBank } from '../../harness/test-bank.ts';
-import type { TestCustomer } from '../../harness/test-customer.ts';
 import { TestOperator } from '../../harness/test-operator.ts';
-import type { Fields } from './sample.ts';
-
-export interface Office {
-  bank: TestBank;
-  operator: TestOperator;
-  customer: TestCustomer;
-}
-
-/** What makes a visit succeed: the parameter in its path, and its form or its query string. */
-export interface VisitSample {
-  parameter?: string;
-  form?: Fields;
-  query?: Fields;
-}
+import { SECTION_SAMPLES } from './section-samples/all.ts';
+import type { Office, SectionSamples, VisitSample } from './section-samples/office.ts';
 
 export const samplePromotion = {
   title: 'Spring',
@@ -35,7 +22,7 @@ export const samplePromotion = {
 let lastBirthDate = daySchema.parse('1970-01-01');
 let lastRateDay = daySchema.parse('2028-01-01');
 
-const samples: Record<string, (office: Office) => VisitSample | Promise<VisitSample>> = {
+const samples: NonNullable<SectionSamples['pages']> = {
   '/admin/invitations/:token': async ({ bank }) => ({
     parameter: basename(await inviteOperator(bank.server.bank)),
   }),
@@ -115,6 +102,8 @@ const samples: Record<string, (office: Office) => VisitSample | Promise<VisitSam
 
   '/admin/audit-log': () => ({ query: { before: 10 } }),
 };
+
+for (const { pages } of SECTION_SAMPLES) Object.assign(samples, pages);
 
 export async function openOffice(bank: TestBank): Promise<Office> {
   const customer = await bank.approvedCustomer();

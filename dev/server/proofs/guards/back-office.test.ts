@@ -1,11 +1,12 @@
 import { expect } from 'vitest';
 import { changesTo } from './awkward-values.ts';
 import { buttonsOf } from './back-office-buttons.ts';
-import { openOffice, sampleVisit, type VisitSample } from './back-office-samples.ts';
+import { openOffice, sampleVisit } from './back-office-samples.ts';
 import { newSessionOf, openBrowser, versionShown } from './browser.ts';
 import { withMalformedBodies, withOddAddresses } from './malformed-requests.ts';
 import { probe } from './probe.ts';
 import { backOfficeRoutesOf, nameOf } from './routes.ts';
+import type { VisitSample } from './section-samples/office.ts';
 import { test as base } from './vitest.ts';
 
 const SIGN_IN = { method: 'POST', path: '/admin/sign-in' };

@@ -126,7 +126,7 @@ test('a code and a sign-out can be sent again after the first one changed the se
   const code = bank.mailbox.codeFor(email);
 
   const home = await newcomer.send(codePage, { code });
-  expect((await newcomer.send(codePage, { code })).path).toBe('/admin/identity');
+  expect((await newcomer.send(codePage, { code })).path).toBe('/admin/today');
   expect((await new TestOperator(bank).send(codePage, { code })).status).toBe(403);
 
   await newcomer.send(home, {}, '/admin/sign-out');

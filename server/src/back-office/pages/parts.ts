@@ -1,9 +1,10 @@
 import { BANK_TIME_ZONE, type Day } from '@pots/contract';
 import { html } from 'hono/html';
+import { DAY_MS, HOUR_MS, MINUTE_MS } from '../../platform/clock.ts';
 import type { Html } from './html.ts';
 
-type Content = Html | string | number | null | undefined | false;
-type Tone = 'good' | 'warning' | 'neutral';
+export type Content = Html | string | number | null | undefined | false;
+export type Tone = 'good' | 'warning' | 'neutral';
 
 const formats = {
   time: new Intl.DateTimeFormat('en-GB', {
@@ -21,6 +22,15 @@ export function time(instant: Date): Html {
 
 export function date(day: Day): string {
   return formats.date.format(new Date(day));
+}
+
+/** How long something has waited: "12 min", "3 h 5 min" or "4 days". */
+export function age(since: Date, now: Date): string {
+  const ms = Math.max(0, now.getTime() - since.getTime());
+  const minutes = `${Math.floor((ms % HOUR_MS) / MINUTE_MS)} min`;
+
+  if (ms >= 2 * DAY_MS) return `${Math.floor(ms / DAY_MS)} days`;
+  return ms < HOUR_MS ? minutes : `${Math.floor(ms / HOUR_MS)} h ${minutes}`;
 }
 
 export function percent(decimal: string): string {
@@ -79,6 +89,23 @@ export function table<Row>(
       </tbody>
     </table>
   </div>`;
+}
+
+/** An address with those of the parameters that have a value. */
+export function withQuery(
+  path: string,
+  query: Record<string, string | number | undefined>,
+): string {
+  const given = Object.entries(query).flatMap(([name, value]): [string, string][] =>
+    value === undefined || value === '' ? [] : [[name, String(value)]],
+  );
+
+  return given.length > 0 ? `${path}?${new URLSearchParams(given).toString()}` : path;
+}
+
+/** Leads to a list's next page. `query` holds its filters and its cursor. */
+export function nextPageLink(label: string, query: Parameters<typeof withQuery>[1]): Html {
+  return html`<p><a class="button quiet small" href="${withQuery('', query)}">${label}</a></p>`;
 }
 
 /** Keeps what was typed in view, on a page that no longer has the field. */

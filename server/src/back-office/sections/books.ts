@@ -22,8 +22,14 @@ const BOOKS: Record<string, string> = {
   owed: 'Owed by customers',
 } satisfies Record<Book | 'pot', string>;
 
-export const booksSection: Section = (routes) => {
-  routes.page('/books', booksPage);
+export const booksSection: Section = {
+  menu: { group: 'Records', label: 'Books', path: '/books', right: 'read_records' },
+
+  routes(needing) {
+    const routes = needing('read_records');
+
+    routes.page('/books', booksPage);
+  },
 };
 
 const booksPage: Draw = async ({ context }) => {

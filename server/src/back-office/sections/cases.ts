@@ -24,37 +24,43 @@ const verdictSchema = z.object({
   note: requiredLine,
 });
 
-export const casesSection: Section = (routes) => {
-  routes.page('/exceptions', listPage);
-  routes.formPage('/exceptions/:id', casePage);
+export const casesSection: Section = {
+  menu: { group: 'Queues', label: 'Cases', path: '/exceptions', right: 'serve_customers' },
 
-  routes.form(
-    '/exceptions/:id',
-    { schema: resolutionSchema, page: casePage },
-    async (visit, { booking, ...resolution }) => {
-      if (booking !== BY_HAND) {
-        const potId = booking === AS_LISTED ? undefined : booking;
-        await bookDifference(visit.context, await caseOf(visit), potId);
-      }
+  routes(needing) {
+    const routes = needing('serve_customers');
 
-      await resolveCase(visit.context, visit.id, resolution);
+    routes.page('/exceptions', listPage);
+    routes.formPage('/exceptions/:id', casePage);
+
+    routes.form(
+      '/exceptions/:id',
+      { schema: resolutionSchema, page: casePage },
+      async (visit, { booking, ...resolution }) => {
+        if (booking !== BY_HAND) {
+          const potId = booking === AS_LISTED ? undefined : booking;
+          await bookDifference(visit.context, await caseOf(visit), potId);
+        }
+
+        await resolveCase(visit.context, visit.id, resolution);
+        return LIST;
+      },
+    );
+
+    routes.form(
+      '/exceptions/:id/verdict',
+      { schema: verdictSchema, page: casePage },
+      async (visit, verdict) => {
+        await giveVerdict(visit.context, await caseOf(visit), verdict);
+        return LIST;
+      },
+    );
+
+    routes.form('/exceptions/:id/retry', { schema: noFields, page: casePage }, async (visit) => {
+      await deliverAgain(visit.context, await caseOf(visit));
       return LIST;
-    },
-  );
-
-  routes.form(
-    '/exceptions/:id/verdict',
-    { schema: verdictSchema, page: casePage },
-    async (visit, verdict) => {
-      await giveVerdict(visit.context, await caseOf(visit), verdict);
-      return LIST;
-    },
-  );
-
-  routes.form('/exceptions/:id/retry', { schema: noFields, page: casePage }, async (visit) => {
-    await deliverAgain(visit.context, await caseOf(visit));
-    return LIST;
-  });
+    });
+  },
 };
 
 async function caseOf({ context, id }: Visit): Promise<OpenCase> {

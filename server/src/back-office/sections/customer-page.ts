@@ -2,7 +2,8 @@ import { formatIban, fullName, isLinkedTo } from '@pots/contract';
 import { html } from 'hono/html';
 import { z } from 'zod';
 import { findCustomer, type CustomerFile } from '../../banking/customers/customers.ts';
-import { lastChangeByOperator, readAuditLog } from '../../identity/audit/audit-log.ts';
+import { lastChangeByOperator, recordLook } from '../../identity/audit/audit-log.ts';
+import { readAuditLog } from '../../identity/operators/read-audit-log.ts';
 import { identityCases } from '../../identity/onboarding/review.ts';
 import { euros } from '../../platform/euros.ts';
 import { checked } from '../../platform/http/problems.ts';
@@ -47,6 +48,8 @@ export const customerPage: FormPage = {
 async function drawCustomer(visit: FormVisit): Promise<Page> {
   const { context, id: customerId, form } = visit;
   const customer = await findCustomer(context, customerId);
+  await recordLook(context, customerId);
+
   const account = customer.accountId ? await readOverview(context, customer.accountId) : undefined;
   const [check] = await identityCases(context, { customerId });
 
@@ -63,7 +66,7 @@ async function drawCustomer(visit: FormVisit): Promise<Page> {
       </div>
       ${account && (await activity(visit, account.accountId))}
       <h2>What operators did</h2>
-      ${auditTable(await readAuditLog(context, { customerId }))}`,
+      ${auditTable(await readAuditLog(context, { customerId, withoutLooks: true }))}`,
   };
 }
 

@@ -1,7 +1,8 @@
 import { formatIban, fullName, limits, salvageText } from '@pots/contract';
 import { html } from 'hono/html';
 import { z } from 'zod';
-import { searchCustomers, setAccountState } from '../../banking/customers/customers.ts';
+import { setAccountState } from '../../banking/customers/customers.ts';
+import { searchCustomers } from '../../banking/customers/search.ts';
 import { checked } from '../../platform/http/problems.ts';
 import { field, table } from '../pages/parts.ts';
 import { requiredLine, type Draw, type Section } from '../pages/section.ts';
@@ -13,18 +14,24 @@ const stateSchema = z.object({
   reason: requiredLine,
 });
 
-export const customersSection: Section = (routes) => {
-  routes.page('/customers', searchPage);
-  routes.formPage('/customers/:id', customerPage);
+export const customersSection: Section = {
+  menu: { group: 'Records', label: 'Customers', path: '/customers', right: 'serve_customers' },
 
-  routes.form(
-    '/customers/:id',
-    { schema: stateSchema, page: customerPage },
-    async ({ context, id }, change) => {
-      await setAccountState(context, id, change);
-      return `/admin/customers/${id}`;
-    },
-  );
+  routes(needing) {
+    const routes = needing('serve_customers');
+
+    routes.page('/customers', searchPage);
+    routes.formPage('/customers/:id', customerPage);
+
+    routes.form(
+      '/customers/:id',
+      { schema: stateSchema, page: customerPage },
+      async ({ context, id }, change) => {
+        await setAccountState(context, id, change);
+        return `/admin/customers/${id}`;
+      },
+    );
+  },
 };
 
 const searchPage: Draw = async ({ context, query }) => {

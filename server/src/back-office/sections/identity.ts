@@ -42,26 +42,32 @@ const verdictSchema = z
     return { decision: 'rejected', rejectionReason };
   });
 
-export const identitySection: Section = (routes) => {
-  routes.page('/identity', queuePage);
-  routes.formPage('/identity/:id', casePage);
+export const identitySection: Section = {
+  menu: { group: 'Queues', label: 'Identity', path: '/identity', right: 'check_identity' },
 
-  for (const kind of photoKinds) {
-    routes.jpeg(`/identity/:id/photos/${kind}`, ({ context, id }) =>
-      lookAtPhoto(context, { submissionId: id, kind }),
+  routes(needing) {
+    const routes = needing('check_identity');
+
+    routes.page('/identity', queuePage);
+    routes.formPage('/identity/:id', casePage);
+
+    for (const kind of photoKinds) {
+      routes.jpeg(`/identity/:id/photos/${kind}`, ({ context, id }) =>
+        lookAtPhoto(context, { submissionId: id, kind }),
+      );
+    }
+
+    routes.form(
+      '/identity/:id',
+      { schema: verdictSchema, page: casePage },
+      async ({ context, id }, verdict) => {
+        await decideIdentity(context, id, verdict);
+
+        // Never straight to the next case, whose Approve would appear under the pointer.
+        return `/admin/identity?decided=${id}`;
+      },
     );
-  }
-
-  routes.form(
-    '/identity/:id',
-    { schema: verdictSchema, page: casePage },
-    async ({ context, id }, verdict) => {
-      await decideIdentity(context, id, verdict);
-
-      // Never straight to the next case, whose Approve would appear under the pointer.
-      return `/admin/identity?decided=${id}`;
-    },
-  );
+  },
 };
 
 const queuePage: Draw = async (visit) => {

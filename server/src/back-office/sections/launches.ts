@@ -16,18 +16,24 @@ function pathOf(feature: Launch): string {
   return `/launches/${feature.replace('_', '-')}`;
 }
 
-export const launchesSection: Section = (routes) => {
-  routes.page('/launches', drawList);
+export const launchesSection: Section = {
+  menu: { group: 'Bank', label: 'Launches', path: '/launches', right: 'run_bank' },
 
-  for (const feature of launches) {
-    const page = questionPage(feature);
+  routes(needing) {
+    const routes = needing('run_bank');
 
-    routes.formPage(pathOf(feature), page);
-    routes.form(pathOf(feature), { schema: noFields, page }, async ({ context }) => {
-      await launchFeature(context, feature);
-      return '/admin/launches';
-    });
-  }
+    routes.page('/launches', drawList);
+
+    for (const feature of launches) {
+      const page = questionPage(feature);
+
+      routes.formPage(pathOf(feature), page);
+      routes.form(pathOf(feature), { schema: noFields, page }, async ({ context }) => {
+        await launchFeature(context, feature);
+        return '/admin/launches';
+      });
+    }
+  },
 };
 
 async function drawList({ context }: Visit): Promise<Page> {

@@ -13,47 +13,53 @@ import { accessBadge, disablingPage, operatorPage } from './operator-page.ts';
 
 const LIST = '/admin/operators';
 
-export const operatorsSection: Section = (routes) => {
-  routes.formPage('/operators', listPage);
-  routes.formPage('/operators/:id', operatorPage);
-  routes.formPage('/operators/:id/disable', disablingPage);
+export const operatorsSection: Section = {
+  menu: { group: 'Bank', label: 'Operators', path: '/operators', right: 'manage_operators' },
 
-  routes.form('/operators', { schema: noFields, page: listPage }, async ({ context }) =>
-    linkPage(
-      'Invitation link',
-      'It makes one new operator. To let a disabled one back in, or to reset a password, open their name in the list instead.',
-      await inviteOperator(context),
-    ),
-  );
+  routes(needing) {
+    const routes = needing('manage_operators');
 
-  routes.form(
-    '/operators/:id/password-reset',
-    { schema: noFields, page: operatorPage },
-    async ({ context, id }) =>
+    routes.formPage('/operators', listPage);
+    routes.formPage('/operators/:id', operatorPage);
+    routes.formPage('/operators/:id/disable', disablingPage);
+
+    routes.form('/operators', { schema: noFields, page: listPage }, async ({ context }) =>
       linkPage(
-        'Password link',
-        'With a code that we e-mail them, it lets them choose a new password.',
-        await offerPasswordReset(context, id),
+        'Invitation link',
+        'It makes one new operator. To let a disabled one back in, or to reset a password, open their name in the list instead.',
+        await inviteOperator(context),
       ),
-  );
+    );
 
-  routes.form(
-    '/operators/:id/disable',
-    { schema: noFields, page: disablingPage },
-    async ({ context, id }) => {
-      await disableOperator(context, id);
-      return LIST;
-    },
-  );
+    routes.form(
+      '/operators/:id/password-reset',
+      { schema: noFields, page: operatorPage },
+      async ({ context, id }) =>
+        linkPage(
+          'Password link',
+          'With a code that we e-mail them, it lets them choose a new password.',
+          await offerPasswordReset(context, id),
+        ),
+    );
 
-  routes.form(
-    '/operators/:id/enable',
-    { schema: noFields, page: operatorPage },
-    async ({ context, id }) => {
-      await enableOperator(context, id);
-      return LIST;
-    },
-  );
+    routes.form(
+      '/operators/:id/disable',
+      { schema: noFields, page: disablingPage },
+      async ({ context, id }) => {
+        await disableOperator(context, id);
+        return LIST;
+      },
+    );
+
+    routes.form(
+      '/operators/:id/enable',
+      { schema: noFields, page: operatorPage },
+      async ({ context, id }) => {
+        await enableOperator(context, id);
+        return LIST;
+      },
+    );
+  },
 };
 
 const listPage: FormPage = {

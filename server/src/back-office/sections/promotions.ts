@@ -70,37 +70,43 @@ const contentSchema = z
     translations: title && body ? { nl: { title, body } } : {},
   }));
 
-export const promotionsSection: Section = (routes) => {
-  const contentForm = { schema: contentSchema, page: promotionPage };
+export const promotionsSection: Section = {
+  menu: { group: 'Bank', label: 'Promotions', path: '/promotions', right: 'run_bank' },
 
-  routes.page('/promotions', listPage);
-  routes.formPage('/promotions/new', newPromotionPage);
-  routes.formPage('/promotions/:id', promotionPage);
+  routes(needing) {
+    const routes = needing('run_bank');
 
-  routes.form(
-    '/promotions/new',
-    { schema: contentSchema, page: newPromotionPage },
-    async ({ context }, content) => `${LIST}/${await draftPromotion(context, content)}`,
-  );
+    const contentForm = { schema: contentSchema, page: promotionPage };
 
-  routes.form('/promotions/:id', contentForm, async ({ context, id }, content) => {
-    await changePromotion(context, id, content);
-    return `${LIST}/${id}`;
-  });
+    routes.page('/promotions', listPage);
+    routes.formPage('/promotions/new', newPromotionPage);
+    routes.formPage('/promotions/:id', promotionPage);
 
-  routes.form('/promotions/:id/published', contentForm, async ({ context, id }, content) => {
-    await changePromotion(context, id, { ...content, state: 'published' });
-    return LIST;
-  });
+    routes.form(
+      '/promotions/new',
+      { schema: contentSchema, page: newPromotionPage },
+      async ({ context }, content) => `${LIST}/${await draftPromotion(context, content)}`,
+    );
 
-  routes.form(
-    '/promotions/:id/ended',
-    { schema: noFields, page: promotionPage },
-    async ({ context, id }) => {
-      await changePromotion(context, id, { state: 'ended' });
+    routes.form('/promotions/:id', contentForm, async ({ context, id }, content) => {
+      await changePromotion(context, id, content);
+      return `${LIST}/${id}`;
+    });
+
+    routes.form('/promotions/:id/published', contentForm, async ({ context, id }, content) => {
+      await changePromotion(context, id, { ...content, state: 'published' });
       return LIST;
-    },
-  );
+    });
+
+    routes.form(
+      '/promotions/:id/ended',
+      { schema: noFields, page: promotionPage },
+      async ({ context, id }) => {
+        await changePromotion(context, id, { state: 'ended' });
+        return LIST;
+      },
+    );
+  },
 };
 
 const listPage: Draw = async ({ context }) => ({

@@ -27,29 +27,35 @@ const changeSchema = z.object({
 });
 const scheduleSchema = changeSchema.extend({ percentAgain: decimal.optional() });
 
-export const ratesSection: Section = (routes) => {
-  routes.formPage('/rates', ratesPage);
-  routes.formPage('/rates/:id', withdrawalPage);
+export const ratesSection: Section = {
+  menu: { group: 'Bank', label: 'Rate', path: '/rates', right: 'run_bank' },
 
-  routes.form('/rates', { schema: changeSchema, page: ratesPage }, drawPreview);
+  routes(needing) {
+    const routes = needing('run_bank');
 
-  routes.form(
-    '/rates/schedule',
-    { schema: scheduleSchema, page: previewPage },
-    async ({ context }, change) => {
-      await scheduleRate(context, change);
-      return LIST;
-    },
-  );
+    routes.formPage('/rates', ratesPage);
+    routes.formPage('/rates/:id', withdrawalPage);
 
-  routes.form(
-    '/rates/:id/withdraw',
-    { schema: noFields, page: withdrawalPage },
-    async ({ context, id }) => {
-      await withdrawRate(context, id);
-      return LIST;
-    },
-  );
+    routes.form('/rates', { schema: changeSchema, page: ratesPage }, drawPreview);
+
+    routes.form(
+      '/rates/schedule',
+      { schema: scheduleSchema, page: previewPage },
+      async ({ context }, change) => {
+        await scheduleRate(context, change);
+        return LIST;
+      },
+    );
+
+    routes.form(
+      '/rates/:id/withdraw',
+      { schema: noFields, page: withdrawalPage },
+      async ({ context, id }) => {
+        await withdrawRate(context, id);
+        return LIST;
+      },
+    );
+  },
 };
 
 // What a change means depends on the rates around it.

@@ -14,21 +14,27 @@ import { photoCard, submittedPhoto } from './identity-case.ts';
 
 const decisionSchema = z.object({ decision: z.enum(['approved', 'rejected']) });
 
-export const recoveriesSection: Section = (routes) => {
-  routes.page('/recoveries', queuePage);
-  routes.formPage('/recoveries/:id', casePage);
-  routes.jpeg('/recoveries/:id/selfie', ({ context, id }) =>
-    lookAtPhoto(context, { recoveryId: id }),
-  );
+export const recoveriesSection: Section = {
+  menu: { group: 'Queues', label: 'Recoveries', path: '/recoveries', right: 'check_identity' },
 
-  routes.form(
-    '/recoveries/:id',
-    { schema: decisionSchema, page: casePage },
-    async ({ context, id }, { decision }) => {
-      await decideRecovery(context, id, decision);
-      return '/admin/recoveries';
-    },
-  );
+  routes(needing) {
+    const routes = needing('check_identity');
+
+    routes.page('/recoveries', queuePage);
+    routes.formPage('/recoveries/:id', casePage);
+    routes.jpeg('/recoveries/:id/selfie', ({ context, id }) =>
+      lookAtPhoto(context, { recoveryId: id }),
+    );
+
+    routes.form(
+      '/recoveries/:id',
+      { schema: decisionSchema, page: casePage },
+      async ({ context, id }, { decision }) => {
+        await decideRecovery(context, id, decision);
+        return '/admin/recoveries';
+      },
+    );
+  },
 };
 
 const queuePage: Draw = async ({ context }) => ({

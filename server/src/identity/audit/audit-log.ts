@@ -1,41 +1,39 @@
-import { limits } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
+import { before, HOUR_MS } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
-import { fullNameInSql } from '../../platform/database/full-name.ts';
+import type { Role } from '../../platform/database/tables/back-office.ts';
 
 /** The bank, with the operator who is acting. */
 export interface OperatorContext extends Bank {
   operatorId: string;
+  role: Role;
+  /** For an action that takes a second operator: who that was, or that there was none. */
+  review?: { approvedBy: string; approvalId: string } | { isUnreviewed: true };
 }
 
+type Actor = Partial<Pick<OperatorContext, 'operatorId' | 'review'>>;
+
 /** A command on the server has no operator, and only part of the bank. */
-export type OperatorOrCliContext = Pick<Bank, 'db' | 'clock' | 'settings'> & {
-  operatorId?: string;
-};
+export type OperatorOrCliContext = Pick<Bank, 'db' | 'clock' | 'settings'> & Actor;
 
 interface AuditedAction {
   /** Reads on from the operator's name: "blocked an account". */
   action: string;
   customerId?: string;
   detail?: string;
+  /** About screening or monitoring, and so only for those who may investigate. */
+  isConfidential?: boolean;
 }
 
-/** The one action that changes nothing. */
 export const LOOKED_AT_PHOTO = 'looked at a photo';
+const LOOKED_AT_CUSTOMER = 'looked at a customer';
 
-export interface AuditEntry {
-  position: number;
-  createdAt: Date;
-  operatorName: string | null;
-  action: string;
-  customerId: string | null;
-  customerName: string | null;
-  detail: string;
-}
+/** The actions that change nothing. */
+export const LOOKS = [LOOKED_AT_PHOTO, LOOKED_AT_CUSTOMER];
 
 /** Runs `work` in a transaction together with the record of what it says it did. */
 export function audited(
-  { db, clock, operatorId }: Pick<Bank, 'db' | 'clock'> & { operatorId?: string },
+  { db, clock, operatorId, review }: Pick<Bank, 'db' | 'clock'> & Actor,
   work: (transaction: Database) => Promise<AuditedAction>,
 ): Promise<void> {
   return db.transaction().execute(async (transaction) => {
@@ -43,42 +41,41 @@ export function audited(
 
     await transaction
       .insertInto('auditLog')
-      .values({ operatorId, ...done, detail, createdAt: clock.now() })
+      .values({ operatorId, ...review, ...done, detail, createdAt: clock.now() })
       .execute();
   });
 }
 
+/** Call it before showing a customer's data. An operator's looks within an hour make one line. */
+export async function recordLook(
+  { db, clock, operatorId }: OperatorContext,
+  customerId: string,
+): Promise<void> {
+  const look = { operatorId, customerId, action: LOOKED_AT_CUSTOMER };
+
+  const last = await db
+    .selectFrom('auditLog')
+    .select('position')
+    .where((where) => where.and(look))
+    .where('createdAt', '>', before(clock.now(), HOUR_MS))
+    .limit(1)
+    .executeTakeFirst();
+
+  if (!last) await audited({ db, clock, operatorId }, async () => look);
+}
+
+/** Without confidential ones, which a form that came too late would give away. */
 export function lastChangeByOperator(
   { db }: Bank,
   customerId: string,
-): Promise<Pick<AuditEntry, 'position'> | undefined> {
+): Promise<{ position: number } | undefined> {
   return db
     .selectFrom('auditLog')
     .select('position')
     .where('customerId', '=', customerId)
-    .where('action', '<>', LOOKED_AT_PHOTO)
+    .where('action', 'not in', LOOKS)
+    .where('isConfidential', '=', false)
     .orderBy('position', 'desc')
     .limit(1)
     .executeTakeFirst();
-}
-
-/** A page of the log, newest first. */
-export function readAuditLog(
-  { db }: Bank,
-  { before = Number.MAX_SAFE_INTEGER, customerId }: { before?: number; customerId?: string },
-): Promise<AuditEntry[]> {
-  return db
-    .selectFrom('auditLog')
-    .leftJoin('operators', 'operators.id', 'operatorId')
-    .leftJoin('customers', 'customers.id', 'customerId')
-    .selectAll('auditLog')
-    .select([
-      'operators.name as operatorName',
-      fullNameInSql.$castTo<string | null>().as('customerName'),
-    ])
-    .where('position', '<', before)
-    .where((where) => where.and({ customerId }))
-    .orderBy('position', 'desc')
-    .limit(limits.pageRows)
-    .execute();
 }

@@ -4,7 +4,7 @@ import type { Tables } from '../../platform/database/tables.ts';
 import { audited, type OperatorContext } from '../audit/audit-log.ts';
 import { signOutEverywhere } from './sessions.ts';
 
-export type ListedOperator = Omit<Tables['operators'], 'passwordHash'>;
+export type ListedOperator = Omit<Tables['operators'], 'passwordHash' | 'oustedFrom' | 'oustedAt'>;
 
 export function allOperators(
   db: Database,
@@ -12,7 +12,7 @@ export function allOperators(
 ): Promise<ListedOperator[]> {
   return db
     .selectFrom('operators')
-    .select(['id', 'name', 'email', 'createdAt', 'disabledAt'])
+    .select(['id', 'name', 'email', 'role', 'createdAt', 'disabledAt'])
     .where((where) => where.and(filter))
     .orderBy('name')
     .orderBy('id')

@@ -3,12 +3,14 @@ import type { Bank } from '../../bank/bank.ts';
 import { after, HOUR_MS } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { hashToken, randomToken } from '../auth/random-token.ts';
+import type { Role } from './roles.ts';
 
 const WORKING_DAY_MS = 10 * HOUR_MS;
 
 export interface Operator {
   id: string;
   name: string;
+  role: Role;
 }
 
 /** Returns the token for the operator's cookie. */
@@ -31,7 +33,7 @@ export function operatorOfSession(
   return db
     .selectFrom('operatorSessions')
     .innerJoin('operators', 'operators.id', 'operatorId')
-    .select(['id', 'name'])
+    .select(['id', 'name', 'role'])
     .where('tokenHash', '=', hashToken(token))
     .where('expiresAt', '>', clock.now())
     .where('disabledAt', 'is', null)

@@ -90,16 +90,16 @@ async function addOperator(
   const id = newId();
 
   await audited({ db, clock, operatorId: id }, async (transaction) => {
-    await transaction
+    const { role } = await transaction
       .deleteFrom('operatorInvitations')
       .where('tokenHash', '=', invitationHash)
       .where('expiresAt', '>', clock.now())
-      .returning('tokenHash')
+      .returning('role')
       .executeTakeFirstOrThrow(() => new Refusal('code_expired'));
 
     await transaction
       .insertInto('operators')
-      .values({ id, name, email, passwordHash, createdAt: clock.now() })
+      .values({ id, name, email, role, passwordHash, createdAt: clock.now() })
       .onConflict((conflict) => conflict.doNothing())
       .returning('id')
       .executeTakeFirstOrThrow(() => new Refusal('email_taken'));

@@ -1,7 +1,30 @@
 import type { Day, Promotion } from '@pots/contract';
 import type { Generated } from 'kysely';
 
+export type Role = 'support' | 'compliance' | 'administrator';
+
 export interface BackOfficeTables {
+  assignments: { workId: string; queue: string; operatorId: string; takenAt: Date };
+  approvals: {
+    id: string;
+    kind: string;
+    input: unknown;
+    summary: string;
+    about: string;
+    page: string;
+    version: string;
+    customerId: string | null;
+    aboutOperatorId: string | null;
+    amountCents: number | null;
+    /** `approved` becomes `done` once performed. `done_alone` took no second operator. */
+    state: 'waiting' | 'approved' | 'done' | 'declined' | 'withdrawn' | 'stale' | 'done_alone';
+    askedBy: string;
+    askedAt: Date;
+    expiresAt: Date;
+    decidedBy: string | null;
+    decidedAt: Date | null;
+    reason: string | null;
+  };
   cases: {
     id: string;
     kind: string;
@@ -42,5 +65,9 @@ export interface BackOfficeTables {
     customerId: string | null;
     detail: string;
     createdAt: Date;
+    approvedBy: string | null;
+    approvalId: string | null;
+    isUnreviewed: Generated<boolean>;
+    isConfidential: Generated<boolean>;
   };
 }

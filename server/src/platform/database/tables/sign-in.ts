@@ -1,5 +1,6 @@
 import type { Language, PushTopic } from '@pots/contract';
 import type { Generated } from 'kysely';
+import type { Role } from './back-office.ts';
 
 export interface SignInTables {
   logins: {
@@ -11,6 +12,8 @@ export interface SignInTables {
     language: Language;
     version: Generated<number>;
     createdAt: Date;
+    /** Set once its owner has died. Nobody signs in, and nothing is sent to its address. */
+    disabledAt: Date | null;
   };
   challenges: {
     id: string;
@@ -90,8 +93,17 @@ export interface SignInTables {
     passwordHash: string;
     createdAt: Date;
     disabledAt: Date | null;
+    role: Role;
+    oustedFrom: Role | null;
+    oustedAt: Date | null;
   };
-  operatorInvitations: { tokenHash: string; invitedBy: string | null; expiresAt: Date };
+  operatorInvitations: {
+    tokenHash: string;
+    invitedBy: string | null;
+    role: Role;
+    email: string | null;
+    expiresAt: Date;
+  };
   operatorSessions: { tokenHash: string; operatorId: string; expiresAt: Date };
 }
 

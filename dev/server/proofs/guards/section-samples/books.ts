@@ -1,0 +1,3 @@
+import type { SectionSamples } from './office.ts';
+
+export const booksSamples: SectionSamples = {};

@@ -1,0 +1,95 @@
+import { html } from 'hono/html';
+import { listApprovals } from '../../identity/operators/approvals.ts';
+import { backlogOf, ownWork, type Backlog } from '../../identity/operators/assignments.ts';
+import { may } from '../../identity/operators/roles.ts';
+import { before, DAY_MS, today } from '../../platform/clock.ts';
+import { kindsFor } from '../pages/approvals.ts';
+import type { Html } from '../pages/html.ts';
+import { age, date, table } from '../pages/parts.ts';
+import type { Draw, Queue, Section, Visit } from '../pages/section.ts';
+import { mayApprove } from './approval-decisions.ts';
+import { approvalsTable } from './approvals.ts';
+
+/** Work that has waited this long stands out. */
+const OVERDUE_MS = DAY_MS;
+const OWN_REQUESTS_MS = 7 * DAY_MS;
+
+export const todaySection: Section = {
+  menu: { group: 'Desk', label: 'Today', path: '/today', right: 'serve_customers' },
+
+  routes(needing) {
+    const routes = needing('serve_customers');
+
+    routes.page('/', () => '/admin/today');
+    routes.page('/today', todayPage);
+  },
+};
+
+const todayPage: Draw = async (visit) => {
+  const { context, sections } = visit;
+  const now = context.clock.now();
+  const queues = sections
+    .flatMap((section) => section.queues ?? [])
+    .filter(({ right }) => may(context, right));
+
+  const backlogs = await Array.fromAsync(queues, async (queue) => ({
+    ...queue,
+    ...(await backlogOf(context, queue.waiting(context))),
+  }));
+
+  const kinds = kindsFor(visit).map(({ name }) => name);
+  const open = await listApprovals(context, { kinds, isOpen: true });
+  const toApprove = open.filter((approval) => mayApprove(context, approval)).toReversed();
+  const asked = (await listApprovals(context, { kinds, askedBy: context.operatorId })).filter(
+    ({ askedAt }) => askedAt > before(now, OWN_REQUESTS_MS),
+  );
+
+  const approvals = {
+    title: 'Approvals',
+    path: '/approvals',
+    count: toApprove.length,
+    oldestSince: toApprove[0]?.askedAt ?? null,
+  };
+
+  return {
+    title: 'Today',
+    body: html`<h1>Today <small>${date(today(context.clock))}</small></h1>
+      <div class="tiles">${[...backlogs, approvals].map((backlog) => tile(backlog, now))}</div>
+      ${toApprove.length > 0 && [html`<h2>For you to approve</h2>`, approvalsTable(toApprove, '')]}
+      <h2>Taken by you</h2>
+      ${await takenTable(visit, queues)}
+      ${asked.length > 0 && [html`<h2>Asked by you</h2>`, approvalsTable(asked, '')]}`,
+  };
+};
+
+function tile(
+  { title, path, count, oldestSince }: Backlog & Pick<Queue, 'title' | 'path'>,
+  now: Date,
+): Html {
+  const isOverdue = oldestSince && oldestSince <= before(now, OVERDUE_MS);
+
+  return html`<a
+    class="card tile ${count === 0 && 'clear'} ${isOverdue && 'overdue'}"
+    href="/admin${path}"
+  >
+    ${title} <strong>${count}</strong>
+    <small>${oldestSince ? `Oldest: ${age(oldestSince, now)}` : 'Nothing waits'}</small>
+  </a>`;
+}
+
+async function takenTable({ context }: Visit, queues: Queue[]): Promise<Html> {
+  const taken = await Array.fromAsync(queues, async (queue) =>
+    (await ownWork(context, queue.waiting(context))).map((work) => ({ ...work, queue })),
+  );
+  const oldestFirst = taken.flat().toSorted((one, other) => +one.since - +other.since);
+
+  return table(
+    oldestFirst,
+    'Nothing yet. Take something from a queue, and colleagues leave it to you.',
+    {
+      What: ({ id, title, queue }) => html`<a href="/admin${queue.path}/${id}">${title}</a>`,
+      Queue: ({ queue }) => queue.title,
+      Waiting: ({ since }) => age(since, context.clock.now()),
+    },
+  );
+}
