@@ -9,7 +9,7 @@ import { z } from 'zod';
 import type { Authorisation, CardNetwork, PostedCard } from '../stand-ins/card-network.ts';
 import { chargeAt, SHOPS, type ShopId } from '../stand-ins/shops.ts';
 import type { TerminalPayment } from '../stand-ins/terminal-payment.ts';
-import { action, card, list, live, type Panel } from './panel.ts';
+import { action, card, list, live, optionsOf, type Panel } from './panel.ts';
 
 export const letterboxPanel: Panel = (http, { cardNetwork }) => {
   const letters = live(http, '/letterbox', async () =>
@@ -158,12 +158,6 @@ export const terminalPanel: Panel = (http, { cardNetwork }) => {
       ${await payments()}`,
     );
 };
-
-function optionsOf(labels: Record<string, string>): Html[] {
-  return Object.entries(labels).map(
-    ([value, label]) => html`<option value="${value}">${label}</option>`,
-  );
-}
 
 function shopFields(id: ShopId): Html {
   const { details, usualCents } = SHOPS[id];

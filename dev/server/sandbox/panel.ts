@@ -111,6 +111,12 @@ export function modePicker<Mode extends string>(
     >`;
 }
 
+export function optionsOf(labels: Record<string, string>): Html[] {
+  return Object.entries(labels).map(
+    ([value, label]) => html`<option value="${value}">${label}</option>`,
+  );
+}
+
 export function list(items: Html[], whenEmpty: string): Html {
   if (items.length === 0) return html`<p class="muted">${whenEmpty}</p>`;
 

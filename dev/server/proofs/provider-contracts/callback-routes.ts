@@ -7,9 +7,12 @@ import {
   authenticationSchema,
   CARD_CALLBACK_PATH,
   cardMessageSchema,
+  CHARGEBACK_CALLBACK_PATH,
+  chargebackOutcomeSchema,
   type Authentication,
   type AuthenticationAnswer,
   type CardMessage,
+  type ChargebackOutcome,
 } from '@pots/server/providers/card-processor.ts';
 import {
   CLEARING_CALLBACK_PATH,
@@ -23,6 +26,11 @@ import {
 } from '@pots/server/providers/collections.ts';
 import { providerId } from '@pots/server/providers/provider-id.ts';
 import type { Providers } from '@pots/server/providers/providers.ts';
+import {
+  recallCallbackSchema,
+  RECALLS_CALLBACK_PATH,
+  type RecallCallback,
+} from '@pots/server/providers/recalls.ts';
 import { acceptOnlySignedJson } from '@pots/server/providers/signed-callback.ts';
 import { mountWebhooks } from '@pots/server/providers/webhooks.ts';
 import Fastify, { type FastifyInstance } from 'fastify';
@@ -32,8 +40,10 @@ import type { Inbox } from './inbox.ts';
 export interface Inboxes {
   clearing: Inbox<ClearingCallback>;
   collections: Inbox<CollectionCallback>;
+  recalls: Inbox<RecallCallback>;
   cards: Inbox<CardMessage>;
   authentications: Inbox<Authentication>;
+  chargebacks: Inbox<ChargebackOutcome>;
   topups: Inbox<{ id: string }>;
 }
 
@@ -51,22 +61,29 @@ export async function callbackRoutes(
 ): Promise<FastifyInstance> {
   const http = Fastify();
 
-  await http.register(async (routes) => {
-    acceptOnlySignedJson(routes, settings.acceptedSecrets.clearing, systemClock);
-    deliver(routes, CLEARING_CALLBACK_PATH, clearingCallbackSchema, inboxes.clearing);
-  });
-  await http.register(async (routes) => {
-    acceptOnlySignedJson(routes, settings.acceptedSecrets.clearing, systemClock);
-    deliver(routes, COLLECTIONS_CALLBACK_PATH, collectionCallbackSchema, inboxes.collections);
-  });
-  await http.register(async (routes) => {
-    acceptOnlySignedJson(routes, settings.acceptedSecrets.card, systemClock);
-    deliver(routes, CARD_CALLBACK_PATH, cardMessageSchema, inboxes.cards);
-  });
-  await http.register(async (routes) => {
-    acceptOnlySignedJson(routes, settings.acceptedSecrets.card, systemClock);
-    deliver(routes, AUTHENTICATION_CALLBACK_PATH, authenticationSchema, inboxes.authentications);
-  });
+  async function signed<Message>(
+    provider: 'clearing' | 'card',
+    path: string,
+    schema: z.ZodType<Message>,
+    inbox: Inbox<Message>,
+  ): Promise<void> {
+    await http.register(async (routes) => {
+      acceptOnlySignedJson(routes, settings.acceptedSecrets[provider], systemClock);
+      deliver(routes, path, schema, inbox);
+    });
+  }
+
+  await signed('clearing', CLEARING_CALLBACK_PATH, clearingCallbackSchema, inboxes.clearing);
+  await signed(
+    'clearing',
+    COLLECTIONS_CALLBACK_PATH,
+    collectionCallbackSchema,
+    inboxes.collections,
+  );
+  await signed('clearing', RECALLS_CALLBACK_PATH, recallCallbackSchema, inboxes.recalls);
+  await signed('card', CARD_CALLBACK_PATH, cardMessageSchema, inboxes.cards);
+  await signed('card', AUTHENTICATION_CALLBACK_PATH, authenticationSchema, inboxes.authentications);
+  await signed('card', CHARGEBACK_CALLBACK_PATH, chargebackOutcomeSchema, inboxes.chargebacks);
   await http.register(async (routes) => {
     await routes.register(formBody);
     deliver(routes, TOPUP_WEBHOOK_PATH, z.object({ id: providerId }), inboxes.topups);
@@ -79,6 +96,9 @@ export async function callbackRoutes(
     async receiveCollection(sent) {
       await handOver(collectionCallbackSchema, inboxes.collections, sent);
     },
+    async receiveRecall(sent) {
+      await handOver(recallCallbackSchema, inboxes.recalls, sent);
+    },
   });
   await mountWebhooks(http, 'cards', cardProcessor, {
     receive: (sent) => handOver(cardMessageSchema, inboxes.cards, sent),
@@ -88,6 +108,9 @@ export async function callbackRoutes(
         inboxes.authentications,
         sent,
       ) as Promise<AuthenticationAnswer>,
+    async receiveChargeback(sent) {
+      await handOver(chargebackOutcomeSchema, inboxes.chargebacks, sent);
+    },
     findCard: async (reference) => issuedCards.get(reference),
   });
 

@@ -1,5 +1,10 @@
 import assert from 'node:assert/strict';
-import { cardMessageSchema, type CardMessage } from '@pots/server/providers/card-processor.ts';
+import {
+  cardMessageSchema,
+  chargebackOutcomeSchema,
+  type CardMessage,
+  type ChargebackOutcome,
+} from '@pots/server/providers/card-processor.ts';
 import { AMOUNT_CENTS, DECLINE, expectMessage, pay } from './card-payments.ts';
 import type { CardBench } from './card-processor.ts';
 import type { Contract } from './contract.ts';
@@ -27,6 +32,11 @@ export const cardMovementsContract: Contract<CardBench> = {
   },
 };
 
-function listedFor({ adapter }: CardBench, { cardId }: { cardId: string }): Promise<CardMessage[]> {
-  return listedJustNow(adapter, cardMessageSchema, (message) => message.cardId === cardId);
+export function listedFor(
+  { adapter }: CardBench,
+  { accountId }: { accountId: string },
+): Promise<(CardMessage | ChargebackOutcome)[]> {
+  const schema = cardMessageSchema.or(chargebackOutcomeSchema);
+
+  return listedJustNow(adapter, schema, (movement) => movement.accountId === accountId);
 }

@@ -9,6 +9,7 @@ import type {
   IssuedCard,
 } from '@pots/server/providers/card-processor.ts';
 import { inTime, type Bench, type Contract } from './contract.ts';
+import type { TestDisputes } from './disputes.ts';
 
 type CardState = 'posted' | 'active' | 'blocked';
 
@@ -43,6 +44,8 @@ export interface CardDriver {
     /** How the authentication with this id stands. The shop charges the card once it is approved. */
     stateOf(authenticationId: string): Promise<'waiting' | 'approved' | 'failed'>;
   };
+  /** For an adapter that has `fileChargeback`. Its ids are the `paymentId`. */
+  chargebacks?: TestDisputes;
   /** For an adapter that has `changePin`, where the test environment can tell. */
   hasPin?(cardId: string, pin: string): Promise<boolean>;
 }

@@ -11,11 +11,13 @@ import { cardPaymentsContract } from './card-payments.ts';
 import { cardContract, pinContract, type CardDriver } from './card-processor.ts';
 import { cardReservationsContractFor } from './card-reservations.ts';
 import { cardUsesContractFor } from './card-uses.ts';
+import { chargebacksContractFor } from './chargebacks.ts';
 import { clearingContractFor, type ClearingDriver } from './clearing.ts';
 import type { Bench, Contract } from './contract.ts';
 import { idealContractFor, type IdealDriver } from './ideal-provider.ts';
 import { idealSchemeContractFor, type IdealSchemeDriver } from './ideal-scheme.ts';
 import { Inbox } from './inbox.ts';
+import { recallsContractFor } from './recalls.ts';
 import { screeningContract, type ScreeningDriver } from './screening.ts';
 
 type Name = keyof Providers;
@@ -50,7 +52,7 @@ type BankSide = Omit<Bench<unknown, unknown>, 'adapter' | 'driver'>;
 const CONTRACTS: {
   [N in Name]: (adapter: Adapter<N>, driver: Drivers[N]) => Contract<Bench<Adapter<N>, Drivers[N]>>;
 } = {
-  clearing: clearingContractFor,
+  clearing: (adapter) => ({ ...clearingContractFor(adapter), ...recallsContractFor(adapter) }),
   ideal: idealContractFor,
   idealScheme: idealSchemeContractFor,
   screening: () => screeningContract,
@@ -62,6 +64,7 @@ const CONTRACTS: {
     ...(adapter.answerAuthentication && authenticationsContract),
     ...cardReservationsContractFor(driver),
     ...(adapter.listMovements && cardMovementsContract),
+    ...chargebacksContractFor(adapter),
   }),
 };
 
@@ -85,8 +88,10 @@ export async function* checkProviders(
   const inboxes: Inboxes = {
     clearing: new Inbox(patienceMs),
     collections: new Inbox(patienceMs),
+    recalls: new Inbox(patienceMs),
     cards: new Inbox(patienceMs),
     authentications: new Inbox(patienceMs),
+    chargebacks: new Inbox(patienceMs),
     topups: new Inbox(patienceMs),
   };
   const bank: BankSide = { inboxes, issuedCards: new Map(), settings };
@@ -111,8 +116,7 @@ async function* checkProvider<N extends Name>(
   if (!(provider in CONTRACTS)) throw new SettingsError(`Pots has no provider named ${provider}`);
   if (!adapter || !driver) throw new SettingsError(`${provider} needs an adapter and a driver`);
 
-  const { clearing, collections, cards, authentications, topups } = bank.inboxes;
-  const inboxes = [clearing, collections, cards, authentications, topups];
+  const inboxes: Inboxes[keyof Inboxes][] = Object.values({ ...bank.inboxes });
 
   for (const [promise, check] of Object.entries(CONTRACTS[provider](adapter, driver))) {
     try {

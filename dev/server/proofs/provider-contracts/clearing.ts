@@ -15,6 +15,7 @@ import {
   type TestCreditor,
 } from './collections.ts';
 import { inTime, type Bench, type Contract } from './contract.ts';
+import type { TestDisputes } from './disputes.ts';
 import { assertListed, listedJustNow } from './movements.ts';
 import { nameCheckContract, type TestNames } from './name-check.ts';
 
@@ -25,6 +26,12 @@ export interface ClearingDriver {
   names?: TestNames;
   /** For an adapter with `reportCollection`. */
   creditor?: TestCreditor;
+  /** For an adapter with `recallTransfer`. Its ids are our `txId`. */
+  recalls?: TestDisputes;
+  /** For an adapter with `claimCollection`. */
+  claims?: TestDisputes;
+  /** For an adapter with `answerRecall`: makes the other bank ask for this incoming transfer back. */
+  recallPayIn?(id: string): Promise<unknown>;
   /** Makes the other bank book, fail or return a transfer. */
   decide(outcome: TransferOutcome): Promise<void>;
   /** Makes the other bank pay to `ibans.ours`. */
@@ -37,7 +44,7 @@ export interface ClearingDriver {
   returnsOf(id: string): Promise<string[]>;
 }
 
-type ClearingBench = Bench<Clearing, ClearingDriver>;
+export type ClearingBench = Bench<Clearing, ClearingDriver>;
 
 /** An adapter is held to an optional part only if it has that part. */
 export function clearingContractFor(adapter: Clearing): Contract<ClearingBench> {
@@ -181,11 +188,11 @@ const transferContract: Contract<ClearingBench> = {
 };
 
 /** Tells one check's incoming transfers from another's. */
-function someCents(): number {
+export function someCents(): number {
   return randomInt(1_00, 100_00);
 }
 
-function newTransfer({ driver: { ibans } }: ClearingBench): OutgoingTransfer {
+export function newTransfer({ driver: { ibans } }: ClearingBench): OutgoingTransfer {
   return {
     txId: randomUUID(),
     amountCents: 4_35,
@@ -198,7 +205,7 @@ function newTransfer({ driver: { ibans } }: ClearingBench): OutgoingTransfer {
   };
 }
 
-async function send(
+export async function send(
   { adapter }: ClearingBench,
   transfer: OutgoingTransfer,
 ): Promise<OutgoingTransfer> {
@@ -213,13 +220,16 @@ async function sendBack({ adapter }: ClearingBench, id: string): Promise<boolean
   return (await inTime((options) => adapter.returnTransfer(request, options))).returned;
 }
 
-async function decide(bench: ClearingBench, outcome: TransferOutcome): Promise<TransferOutcome> {
+export async function decide(
+  bench: ClearingBench,
+  outcome: TransferOutcome,
+): Promise<TransferOutcome> {
   await bench.driver.decide(outcome);
 
   return bench.inboxes.clearing.take(isOutcome(outcome));
 }
 
-async function payIn(bench: ClearingBench, amountCents: number): Promise<IncomingTransfer> {
+export async function payIn(bench: ClearingBench, amountCents: number): Promise<IncomingTransfer> {
   await bench.driver.payIn(amountCents);
 
   return bench.inboxes.clearing.take(isIncoming(amountCents));
@@ -235,7 +245,7 @@ async function assertPaidOnce(
   assert.partialDeepStrictEqual(transfers[0], { amountCents, payeeIban });
 }
 
-function listedAs({ adapter }: ClearingBench, id: string): Promise<ClearingMovement[]> {
+export function listedAs({ adapter }: ClearingBench, id: string): Promise<ClearingMovement[]> {
   return listedJustNow(
     adapter,
     clearingMovementSchema,

@@ -119,6 +119,15 @@ export const listedCollectionsContract: Contract<CollectionsBench> = {
   },
 };
 
+export async function paidCollection(
+  bench: CollectionsBench,
+): Promise<{ id: string; amountCents: number }> {
+  const { id, amountCents } = await announce(bench);
+  await report(bench, { id, ...PAID });
+
+  return { id, amountCents };
+}
+
 function dueDay(): Day {
   return addDays(today(systemClock), 1);
 }

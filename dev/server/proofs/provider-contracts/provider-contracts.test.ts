@@ -45,11 +45,14 @@ describe.concurrent('npm run test-providers', () => {
     expect(stdout).toMatch(/✓ clearing:.*✓ ideal:.*✓ cardProcessor:.*✓ idealScheme:.* 0 broken/su);
   });
 
-  test('clearing without name checks, references, direct debits and a listing breaks no promise', async () => {
+  test('clearing without name checks, references, direct debits, recalls and a listing breaks no promise', async () => {
     const methods = (sound) => ({
       checkName: undefined,
       listMovements: undefined,
       reportCollection: undefined,
+      recallTransfer: undefined,
+      claimCollection: undefined,
+      answerRecall: undefined,
       carriesReferences: undefined,
       sendTransfer: (transfer) => sound.sendTransfer({ ...transfer, reference: undefined }),
     });
@@ -198,12 +201,30 @@ describe.concurrent('the contracts catch', () => {
     ]);
   });
 
-  test('a card processor that ignores a block', async () => {
-    const methods = () => ({ blockCard: async () => {} });
+  test('clearing that accepts every recall unseen, and returns what we refuse to', async () => {
+    const methods = (sound) => ({
+      recallTransfer: (request) => sound.recallTransfer(request).then(() => ({ accepted: true })),
+      answerRecall: (answer) => sound.answerRecall({ ...answer, answer: 'returned' }),
+    });
+
+    expect(await brokenBy('clearing', { methods })).toEqual([
+      expect.stringMatching(/^a recall of an unknown payment/u),
+      expect.stringMatching(/^a recalled transfer goes back once.*FOCR/su),
+    ]);
+  });
+
+  test('a card processor that ignores a block and a withdrawal, and disputes too much', async () => {
+    const methods = (sound) => ({
+      blockCard: async () => {},
+      withdrawChargeback: async () => {},
+      fileChargeback: (chargeback) => sound.fileChargeback({ ...chargeback, amountCents: 19_99 }),
+    });
 
     expect(await brokenBy('cardProcessor', { methods })).toEqual([
       expect.stringMatching(/^a block may be repeated, and nothing undoes it/u),
       expect.stringMatching(/^a blocked card can be replaced/u),
+      expect.stringMatching(/^a chargeback is filed once for its amount/u),
+      expect.stringMatching(/^a chargeback can be withdrawn/u),
     ]);
   });
 

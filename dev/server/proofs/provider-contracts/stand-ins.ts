@@ -5,10 +5,12 @@ import type { Settings } from '@pots/server/platform/settings.ts';
 import { temporaryDatabase } from '../../harness/databases.ts';
 import { accountHolders } from '../../stand-ins/account-holders.ts';
 import { billers } from '../../stand-ins/billers.ts';
+import type { DisputeDesk } from '../../stand-ins/dispute-desk.ts';
 import { openOutsideDatabase, type Outside } from '../../stand-ins/outside.ts';
 import { chargeAt } from '../../stand-ins/shops.ts';
 import { asProviders, createStandIns, type StandIns } from '../../stand-ins/stand-ins.ts';
 import type { Drivers, Setup } from './check-providers.ts';
+import type { TestDisputes } from './disputes.ts';
 
 const IBANS = { ours: 'NL82POTS9285523916', theirs: accountHolders.landlord.iban };
 const NAMES = {
@@ -60,6 +62,9 @@ function driversOf(
           return reasonCode ? [reasonCode] : [];
         },
       },
+      recalls: disputesAt(otherBank.recalls),
+      claims: disputesAt(otherBank.claims),
+      recallPayIn: (id) => otherBank.payers.recall(id),
       decide: (outcome) => otherBank.decide(outcome),
       payIn: (amountCents) => otherBank.pay({ amountCents, payeeIban: IBANS.ours }),
       transfersFor: async (txId) => (await otherBank.received()).filter((it) => it.txId === txId),
@@ -117,6 +122,7 @@ function driversOf(
       advise: async (cardId, amountCents) => ({
         paymentId: (await cardNetwork.advise(cardId, { amountCents })).authorisationId,
       }),
+      chargebacks: disputesAt(cardNetwork.chargebacks),
       webShop: {
         async buy(cardId, amountCents) {
           await cardNetwork.checkouts.start(cardId, { amountCents });
@@ -128,6 +134,17 @@ function driversOf(
           return state === 'declined' || state === 'expired' ? 'failed' : 'approved';
         },
       },
+    },
+  };
+}
+
+function disputesAt(desk: DisputeDesk): TestDisputes {
+  return {
+    decide: (id, wonCents) => desk.decide(id, { wonCents }),
+    async filedFor(id) {
+      const filed = await desk.find(id);
+
+      return filed ? [{ ...filed, isWithdrawn: filed.state === 'withdrawn' }] : [];
     },
   };
 }
