@@ -9,6 +9,7 @@ import {
   type IncomingTransfer,
   type NameQuestion,
   type OutgoingTransfer,
+  type SepaTransfer,
   type TransferOutcome,
   type TransferReturn,
 } from '@pots/server/providers/clearing.ts';
@@ -61,7 +62,7 @@ export class OtherBank implements Clearing {
     this.payers = new RecallingPayers(outside, this);
   }
 
-  async sendTransfer(transfer: OutgoingTransfer): Promise<void> {
+  async sendTransfer(transfer: OutgoingTransfer & Partial<SepaTransfer>): Promise<void> {
     this.#failWhenDown();
 
     const { txId, state, reasonCode } = await this.#outside.db

@@ -7,7 +7,11 @@ import type {
   CardDetails,
   CardOrder,
 } from '@pots/server/providers/card-processor.ts';
-import type { OutgoingTransfer, TransferOutcome } from '@pots/server/providers/clearing.ts';
+import type {
+  OutgoingTransfer,
+  SepaTransfer,
+  TransferOutcome,
+} from '@pots/server/providers/clearing.ts';
 import type { IdealPayment } from '@pots/server/providers/ideal-provider.ts';
 import type { SchemeRequest } from '@pots/server/providers/ideal-scheme.ts';
 import {
@@ -34,6 +38,8 @@ export interface Outside {
 export interface OutsideTables {
   transfersFromPots: Omit<OutgoingTransfer, 'reference'> & {
     reference: string | null;
+    endToEndId: string | null;
+    payerAddress: NonNullable<SepaTransfer['payerAddress']> | null;
     position: Generated<number>;
     state: 'waiting' | TransferOutcome['state'];
     reasonCode: string | null;
@@ -147,7 +153,8 @@ export async function openOutsideDatabase(
       state text not null,
       reason_code text
     );
-    alter table transfers_from_pots add if not exists reference text;
+    alter table transfers_from_pots add if not exists reference text,
+      add if not exists end_to_end_id text, add if not exists payer_address jsonb;
 
     create table if not exists transfers_to_pots (
       id text primary key,
