@@ -5,6 +5,7 @@ import {
   parseIban,
   parsePaymentReference,
   ruled,
+  type NameCheck,
 } from '@pots/contract';
 import type { Html } from '@pots/server/back-office/pages/html.ts';
 import { field } from '@pots/server/back-office/pages/parts.ts';
@@ -65,13 +66,52 @@ export const sendMoneyPanel: Panel = (http, { otherBank, server }) => {
     );
 };
 
+const questionSchema = z.object({ IBAN: ruled(parseIban), name: z.string() });
+
+const NAME_ANSWERS: Record<NameCheck['result'], string> = {
+  match: 'The name matches.',
+  close_match: 'The name nearly matches',
+  no_match: 'The name does not match.',
+  not_possible: 'Pots cannot check that account.',
+};
+
+export const nameQuestionPanel: Panel = (http, { otherBank, server }) => {
+  const questionForm = action(http, '/other-bank/names', questionSchema, async ({ IBAN, name }) => {
+    const check = await otherBank.askName({ payeeIban: IBAN, payeeName: name });
+    const answer = NAME_ANSWERS[check.result];
+
+    return check.result === 'close_match' ? `${answer}: it is ${check.registeredName}.` : answer;
+  });
+
+  const ibanField = live(http, '/other-bank/names/iban', () => newestIbanField(server));
+
+  return async () =>
+    card(
+      'Check a name',
+      'Another bank asks whose account this is, before it pays.',
+      questionForm(
+        html`<div class="pair">${await ibanField()} ${field({ label: 'Name', name: 'name' })}</div>
+          <button class="quiet">Ask Pots</button>`,
+      ),
+    );
+};
+
 function returnedItem({ amountCents, payeeIban, returnCode }: SentTransfer): Html {
   return html`<p class="grow">${euros(amountCents)} to ${formatIban(payeeIban)}</p>
     <span class="badge warning">came back: ${returnCode}</span>`;
 }
 
-const outcomeSchema = z.object({ txId: z.uuid(), state: z.enum(['booked', 'failed', 'returned']) });
-const REASON_CODES = { booked: null, failed: 'AC01', returned: 'AC04' };
+const OUTCOMES = {
+  book: { state: 'booked', reasonCode: null },
+  fail: { state: 'failed', reasonCode: 'AC01' },
+  timeOut: { state: 'failed', reasonCode: 'AB05' },
+  return: { state: 'returned', reasonCode: 'AC04' },
+} as const;
+
+const outcomeSchema = z.object({
+  txId: z.uuid(),
+  outcome: z.literal(Object.keys(OUTCOMES) as (keyof typeof OUTCOMES)[]),
+});
 
 export const transfersPanel: Panel = (http, { otherBank }) => {
   const picker = modePicker(http, '/other-bank/mode', otherBank, {
@@ -79,8 +119,8 @@ export const transfersPanel: Panel = (http, { otherBank }) => {
     modes: { book: 'Books each transfer by itself', wait: 'Waits for me', down: 'Is down' },
   });
 
-  const outcomeForm = action(http, '/other-bank/outcomes', outcomeSchema, (outcome) =>
-    otherBank.decide({ ...outcome, reasonCode: REASON_CODES[outcome.state] }),
+  const outcomeForm = action(http, '/other-bank/outcomes', outcomeSchema, ({ txId, outcome }) =>
+    otherBank.decide({ txId, ...OUTCOMES[outcome] }),
   );
 
   const transfers = live(http, '/other-bank/transfers', async () => {
@@ -111,9 +151,10 @@ function outcomeButtons({ txId, state }: ReceivedTransfer): Html {
     <input type="hidden" name="txId" value="${txId}" />
     ${
       state === 'waiting' &&
-      html`<button class="quiet" name="state" value="booked">Book</button>
-        <button class="danger" name="state" value="failed">Fail</button>`
+      html`<button class="quiet" name="outcome" value="book">Book</button>
+        <button class="danger" name="outcome" value="fail">Fail</button>
+        <button class="danger" name="outcome" value="timeOut">Time out</button>`
     }
-    ${state === 'booked' && html`<button class="quiet" name="state" value="returned">Return</button>`}
+    ${state === 'booked' && html`<button class="quiet" name="outcome" value="return">Return</button>`}
   </div>`;
 }

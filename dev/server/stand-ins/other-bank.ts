@@ -15,6 +15,7 @@ import {
 } from '@pots/server/providers/clearing.ts';
 import type { CollectionReport } from '@pots/server/providers/collections.ts';
 import type { MovementsPage, MovementsRequest } from '@pots/server/providers/movements.ts';
+import { NAME_QUESTIONS_PATH } from '@pots/server/providers/name-questions.ts';
 import type {
   CollectionClaim,
   RecallAnswer,
@@ -155,6 +156,13 @@ export class OtherBank implements Clearing {
 
     const payerIban = ibanOfPayer(transfer.payerName ?? '');
     await this.tellPots({ id, state: 'incoming', payerIban, ...transfer });
+  }
+
+  /** Asks Pots whether a name belongs to one of its accounts, as before a transfer. */
+  askName(question: NameQuestion): Promise<NameCheck> {
+    const route = { path: NAME_QUESTIONS_PATH, secret: this.#outside.settings.clearingSecret };
+
+    return postCallback(this.#outside, route, question) as Promise<NameCheck>;
   }
 
   async tellPots(callback: ClearingCallback): Promise<void> {

@@ -96,6 +96,8 @@ export async function callbackRoutes(
     async receiveCollection(sent) {
       await handOver(collectionCallbackSchema, inboxes.collections, sent);
     },
+    // No customer has an account here.
+    checkName: async () => ({ result: 'not_possible' }),
     async receiveRecall(sent) {
       await handOver(recallCallbackSchema, inboxes.recalls, sent);
     },

@@ -6,7 +6,7 @@ import {
   type ClearingCallback,
   type ClearingMovement,
   type IncomingTransfer,
-  type OutgoingTransfer,
+  type SepaTransfer,
   type TransferOutcome,
 } from '@pots/server/providers/clearing.ts';
 import {
@@ -108,6 +108,17 @@ const transferContract: Contract<ClearingBench> = {
     await assertPaidOnce(bench, await send(bench, newTransfer(bench)));
   },
 
+  async 'a transfer with the payer’s address is taken'(bench) {
+    const payerAddress = {
+      street: 'Voorbeeldstraat 1',
+      postcode: '1234 AB',
+      city: 'Utrecht',
+      country: 'NL',
+    };
+
+    await assertPaidOnce(bench, await send(bench, { ...newTransfer(bench), payerAddress }));
+  },
+
   async 'copies of a transfer that arrive together pay once'(bench) {
     const transfer = newTransfer(bench);
 
@@ -119,7 +130,7 @@ const transferContract: Contract<ClearingBench> = {
 
   async 'two transfers that differ only in their id are both paid'(bench) {
     const first = await send(bench, newTransfer(bench));
-    const second = await send(bench, { ...first, txId: randomUUID() });
+    const second = await send(bench, newTransfer(bench));
 
     await assertPaidOnce(bench, first);
     await assertPaidOnce(bench, second);
@@ -192,9 +203,12 @@ export function someCents(): number {
   return randomInt(1_00, 100_00);
 }
 
-export function newTransfer({ driver: { ibans } }: ClearingBench): OutgoingTransfer {
+export function newTransfer({ driver: { ibans } }: ClearingBench): SepaTransfer {
+  const txId = randomUUID();
+
   return {
-    txId: randomUUID(),
+    txId,
+    endToEndId: txId.replaceAll('-', ''),
     amountCents: 4_35,
     // Customers may use characters that SEPA lacks.
     payerName: 'Zoë van ’t Hoff',
@@ -207,8 +221,8 @@ export function newTransfer({ driver: { ibans } }: ClearingBench): OutgoingTrans
 
 export async function send(
   { adapter }: ClearingBench,
-  transfer: OutgoingTransfer,
-): Promise<OutgoingTransfer> {
+  transfer: SepaTransfer,
+): Promise<SepaTransfer> {
   await inTime((options) => adapter.sendTransfer(transfer, options));
 
   return transfer;
@@ -237,7 +251,7 @@ export async function payIn(bench: ClearingBench, amountCents: number): Promise<
 
 async function assertPaidOnce(
   { driver }: ClearingBench,
-  { txId, amountCents, payeeIban }: OutgoingTransfer,
+  { txId, amountCents, payeeIban }: SepaTransfer,
 ): Promise<void> {
   const transfers = await driver.transfersFor(txId);
 
