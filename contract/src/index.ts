@@ -15,7 +15,7 @@ export { rateOf, rates, type Rate } from './rates.ts';
 export { parsePostcode, parseStreet } from './rules/address.ts';
 export { centsToDecimal, parseAmount } from './rules/amount.ts';
 export { isAdult, parseBirthDate } from './rules/birth-date.ts';
-export { countries, parseCountry } from './rules/countries.ts';
+export { countries, euCountries, parseCountry } from './rules/countries.ts';
 export { parseCode, parsePassword } from './rules/credentials.ts';
 export { parseEmail } from './rules/email.ts';
 export { formatIban, parseIban } from './rules/iban.ts';
@@ -32,6 +32,7 @@ export {
   potNameKey,
   salvageText,
   tidy,
+  parseRemark,
 } from './rules/text.ts';
 
 export { hasBody, takesIdempotencyKey, type Endpoint } from './endpoint.ts';

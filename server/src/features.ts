@@ -35,7 +35,7 @@ import { recoveryFeature } from './identity/recovery/feature.ts';
 import { securityFeature } from './identity/security/feature.ts';
 import { scamPausesFeature } from './banking/scam-pauses/feature.ts';
 import { emergencyLockFeature } from './banking/emergency-lock/feature.ts';
-import { stoppagesFeature } from './banking/stoppages/feature.ts';
+import { withLockLink } from './banking/emergency-lock/links.ts';
 import { disputesFeature } from './banking/disputes/feature.ts';
 import { recallsFeature } from './banking/recalls/feature.ts';
 import { correctionsFeature } from './banking/corrections/feature.ts';
@@ -94,7 +94,6 @@ const described = [
   forecastFeature,
   closingFeature,
   customersFeature,
-  stoppagesFeature,
   launchesFeature,
   promotionsFeature,
   overviewFeature,
@@ -126,7 +125,10 @@ const listeners = features.flatMap((feature) => feature.listeners ?? []);
 const tasks = new Map([
   ...features.flatMap((feature) => Object.entries(feature.tasks ?? {})),
   [DELIVER_EVENTS, (worker: Worker): Promise<void> => deliverEvents(worker, listeners)],
-  [SEND_MAIL, sendQueuedMail],
+  [
+    SEND_MAIL,
+    (worker: Worker): Promise<void> => sendQueuedMail(worker, (mail) => withLockLink(worker, mail)),
+  ],
   [SEND_BULK_MAIL, sendQueuedMail],
 ]);
 

@@ -11,6 +11,7 @@ import { inboxSummarySchema } from '../inbox/endpoints.ts';
 import { launchSchema } from '../launches/launch.ts';
 import { limits } from '../limits.ts';
 import { onlinePurchaseSchema } from '../online-purchases/endpoints.ts';
+import { pausedTransferSchema } from '../scam-pauses/endpoints.ts';
 import { parsePotName } from '../rules/text.ts';
 import { incomeSplitSchema } from '../saving/income-split.ts';
 import { awaitedTopupSchema } from '../topups/endpoints.ts';
@@ -123,6 +124,8 @@ const overviewSchema = z.object({
   awaitedTopups: z.array(awaitedTopupSchema).optional(),
   /** The online purchases that wait for approval, oldest first. Absent if there are none. */
   waitingPurchases: z.array(onlinePurchaseSchema).optional(),
+  /** The transfers that can still be cancelled, the first to leave first. Absent if there are none. */
+  pausedTransfers: z.array(pausedTransferSchema).optional(),
 });
 export type Overview = z.output<typeof overviewSchema>;
 export type AccountState = Overview['state'];

@@ -16,6 +16,7 @@ import type { Authorisation, Charge } from '../stand-ins/card-network.ts';
 import { temporaryDatabase } from './databases.ts';
 import { randomSecrets } from './local-settings.ts';
 import { payRequest, type VisitorOptions, type VisitorPayment } from './request-visitor.ts';
+import type { Role } from '@pots/server/identity/operators/roles.ts';
 import { TestCustomer, type Credentials } from './test-customer.ts';
 import { TestOperator } from './test-operator.ts';
 import { TestPhone } from './test-phone.ts';
@@ -61,7 +62,8 @@ export interface TestBank extends World {
   approvedCustomer(details?: Details): Promise<TestCustomer>;
   /** Signs in on another phone, which has no passcode yet. */
   logIn(credentials: Credentials): Promise<TestPhone>;
-  signedInOperator(): Promise<TestOperator>;
+  /** An administrator, unless another role is named. */
+  signedInOperator(role?: Role): Promise<TestOperator>;
 
   /** In the back office, unless that has been done. */
   launch(feature: Launch): Promise<void>;
@@ -125,6 +127,7 @@ export async function startTestBank({
   let setInstant = new Date(start);
   const now = (): Date => clock?.now() ?? setInstant;
   let approver: Promise<TestOperator> | undefined;
+  let launcher: Promise<TestOperator> | undefined;
 
   await using started = new AsyncDisposableStack();
 
@@ -184,7 +187,8 @@ export async function startTestBank({
       const customer = await bank.registeredCustomer();
       await customer.submitIdentity(details);
 
-      approver ??= bank.signedInOperator();
+      // Not an administrator, so that a test's own operator can be the only one.
+      approver ??= bank.signedInOperator('compliance');
       await (await approver).approve(customer);
       await customer.phone.setPasscode();
 
@@ -193,14 +197,14 @@ export async function startTestBank({
 
     logIn: async ({ email, password }) => confirmPhone(email, await api.logIn({ email, password })),
 
-    signedInOperator: () => new TestOperator(world).join(),
+    signedInOperator: (role) => new TestOperator(world, role).join(),
 
     async launch(feature) {
       const launches = db.selectFrom('launches').select('feature').where('feature', '=', feature);
       if (await launches.executeTakeFirst()) return;
 
-      approver ??= bank.signedInOperator();
-      await (await approver).submit(`/admin/launches/${feature.replace('_', '-')}`, {});
+      launcher ??= bank.signedInOperator();
+      await (await launcher).submit(`/admin/launches/${feature.replace('_', '-')}`, {});
       await launches.executeTakeFirstOrThrow(() => new Error(`${feature} was not launched`));
     },
 

@@ -104,6 +104,12 @@ export class TestCustomer implements Credentials {
     return receipt.transaction;
   }
 
+  async cancelTransfer(transactionId: string): Promise<Transaction> {
+    const receipt = await this.api.cancelTransfer({ transactionId });
+
+    return receipt.transaction;
+  }
+
   /** With the id that the provider knows it by. */
   async startTopup({
     idempotencyKey = randomUUID(),

@@ -8,11 +8,12 @@ import { letterboxPanel, terminalPanel } from './card-panels.ts';
 import { checkoutPanel } from './checkout-panel.ts';
 import { clockPanel } from './clock-panel.ts';
 import { creditorPanel } from './creditor-panel.ts';
+import { disputesPanel, recallPanel } from './dispute-panels.ts';
 import { invoicePanel } from './invoice-panel.ts';
 import { legalPages } from './legal-pages.ts';
 import { mailboxPanel } from './mailbox-panel.ts';
 import { nextStep } from './next-step.ts';
-import { sendMoneyPanel, transfersPanel } from './other-bank-panels.ts';
+import { nameQuestionPanel, sendMoneyPanel, transfersPanel } from './other-bank-panels.ts';
 import type { SandboxParts } from './panel.ts';
 import { phonePanel } from './phone-panel.ts';
 import { screeningPanel } from './screening-panel.ts';
@@ -20,10 +21,11 @@ import { shopPanel } from './shop-panel.ts';
 
 /** All but the mailbox and the clock, which stay in view. */
 const GROUPS = {
-  Transfers: [sendMoneyPanel, transfersPanel, invoicePanel],
+  Transfers: [sendMoneyPanel, transfersPanel, invoicePanel, nameQuestionPanel],
   Card: [terminalPanel, letterboxPanel],
   Online: [shopPanel, checkoutPanel],
   Bills: [creditorPanel],
+  Disputes: [disputesPanel, recallPanel],
   'Bank and phone': [backOfficePanel, phonePanel, screeningPanel],
 };
 

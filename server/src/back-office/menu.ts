@@ -8,12 +8,16 @@ import { operatorsSection } from './sections/operators.ts';
 import { promotionsSection } from './sections/promotions.ts';
 import { ratesSection } from './sections/rates.ts';
 import { recoveriesSection } from './sections/recoveries.ts';
+import { screeningSection } from './sections/screening.ts';
+import { taxSection } from './sections/tax.ts';
 
 export const SECTIONS = [
   identitySection,
   recoveriesSection,
   customersSection,
   casesSection,
+  screeningSection,
+  taxSection,
   ratesSection,
   promotionsSection,
   launchesSection,

@@ -33,6 +33,8 @@ interface NewCase {
   detail: string;
   /** Money that waits for an operator to say whose it is. */
   unplaced?: Tables['cases']['unplaced'];
+  /** Its amount and parties, where `reference` leads to no record of ours that has them. */
+  money?: Tables['cases']['money'];
 }
 
 export type CaseKind = NewCase['kind'];

@@ -1,7 +1,7 @@
 import type { Translation } from '../../i18n/translation.ts';
 
 export const en = {
-  title: 'Pay with iDEAL',
+  title: 'Pay with iDEAL | Wero',
   choice: 'Scan a QR code or paste a link',
   scanAnother: 'Scan another code',
   cancel: 'Cancel payment',
@@ -12,7 +12,7 @@ export const en = {
 } as const;
 
 export const nl: Translation<typeof en> = {
-  title: 'Betalen met iDEAL',
+  title: 'Betalen met iDEAL | Wero',
   choice: 'Scan een QR-code of plak een link',
   scanAnother: 'Scan een andere code',
   cancel: 'Betaling annuleren',

@@ -2,7 +2,7 @@ import type { Translation } from '../../i18n/translation.ts';
 
 export const en = {
   addMoney: 'Add money',
-  ideal: { title: 'Top up with iDEAL', text: 'From another Dutch bank, in seconds' },
+  ideal: { title: 'Top up with iDEAL | Wero', text: 'From another Dutch bank, in seconds' },
   byTransfer: 'Or transfer to your account',
   holder: 'Name',
   iban: 'IBAN',
@@ -48,7 +48,7 @@ export const en = {
 
 export const nl: Translation<typeof en> = {
   addMoney: 'Geld storten',
-  ideal: { title: 'Storten met iDEAL', text: 'Direct vanaf een andere Nederlandse bank' },
+  ideal: { title: 'Storten met iDEAL | Wero', text: 'Direct vanaf een andere Nederlandse bank' },
   byTransfer: 'Of maak over naar je rekening',
   holder: 'Naam',
   iban: 'IBAN',

@@ -10,6 +10,7 @@ import { useWaitingPurchase } from '../../features/online-purchases/api.ts';
 import { WaitingPurchaseNotice } from '../../features/online-purchases/waiting-purchase-notice.tsx';
 import { DebtNotice } from '../../features/payments/debt-notice.tsx';
 import { useForgetOldPhotos } from '../../features/pots/photos.ts';
+import { PausedTransferNotice } from '../../features/scam-pauses/paused-transfer-notice.tsx';
 import { TaxReminder } from '../../features/tax/tax-reminder.tsx';
 import { Notice } from '../../ui/notice.tsx';
 import { PullToRefresh } from '../../ui/pull-to-refresh.tsx';
@@ -55,10 +56,12 @@ export function HomeScreen(): ReactNode {
 function MostUrgentNotice(): ReactNode {
   const { t } = useTranslation(['pots', 'errors']);
   const isPurchaseWaiting = useWaitingPurchase() !== undefined;
+  const isTransferPaused = useAccount(({ pausedTransfers }) => pausedTransfers !== undefined);
   const isBlocked = useAccount(({ state }) => state === 'blocked');
   const owes = useAccount(({ owedCents }) => owedCents > 0);
 
   if (isPurchaseWaiting) return <WaitingPurchaseNotice />;
+  if (isTransferPaused) return <PausedTransferNotice />;
   if (isBlocked) {
     return <Notice icon="lock" title={t('errors:account_blocked')} text={t('home.askWhy')} />;
   }

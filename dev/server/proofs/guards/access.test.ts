@@ -128,6 +128,8 @@ describe('the endpoint table', () => {
       'POST /callbacks/cards/authentications',
       'POST /callbacks/clearing',
       'POST /callbacks/clearing/collections',
+      'POST /callbacks/clearing/name-checks',
+      'POST /callbacks/clearing/recalls',
       'POST /lock/:token',
       'POST /pay/:token',
       'POST /webhooks/ideal',

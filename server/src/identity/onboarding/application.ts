@@ -11,10 +11,12 @@ import {
   type Customer,
   type Profile,
 } from '@pots/contract';
+import { fromKysely } from 'pg-boss';
 import type { Handler } from '../../bank/handler.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { readProfile } from '../profile/profile.ts';
 import { isUnsubmitted } from '../profile/unsubmitted-photos.ts';
+import { SCREEN_APPLICANTS } from '../screening/people.ts';
 import { sealPhoto } from './photo-seal.ts';
 import { toCleanJpeg } from './photos.ts';
 
@@ -41,7 +43,7 @@ export const uploadPhoto: Handler<'uploadPhoto'> = async (
 };
 
 export const submitIdentity: Handler<'submitIdentity'> = (
-  { db, clock },
+  { db, clock, jobs },
   { termsVersion, ...details },
   { authUid },
 ) =>
@@ -79,6 +81,7 @@ export const submitIdentity: Handler<'submitIdentity'> = (
       .where('authUid', '=', authUid)
       .where(isUnsubmitted)
       .execute();
+    await jobs.wake(SCREEN_APPLICANTS, fromKysely(transaction));
   });
 
 function maySubmit({ customer }: Profile): boolean {

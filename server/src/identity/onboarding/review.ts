@@ -4,6 +4,7 @@ import type { Bank } from '../../bank/bank.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
 import { audited, LOOKED_AT_PHOTO, type OperatorContext } from '../audit/audit-log.ts';
+import { refuseUnlessCleared } from '../screening/clearance.ts';
 import { approvalEmail, rejectionEmail } from './emails.ts';
 import { openAccount } from './open-account.ts';
 import { unsealPhoto } from './photo-seal.ts';
@@ -73,12 +74,14 @@ export async function lookAtPhoto(
 }
 
 /** A submission that another operator has decided first is not found. */
-export function decideIdentity(
+export async function decideIdentity(
   context: OperatorContext,
   submissionId: string,
   verdict: IdentityDecision,
 ): Promise<void> {
-  return audited(context, async (transaction) => {
+  if (verdict.decision === 'approved') await refuseUnlessCleared(context, submissionId);
+
+  await audited(context, async (transaction) => {
     const { customerId, attempt } = await transaction
       .updateTable('identitySubmissions')
       .set({ ...verdict, decidedBy: context.operatorId, decidedAt: context.clock.now() })

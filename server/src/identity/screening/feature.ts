@@ -6,11 +6,16 @@ import {
   monitorPayments,
   queueBookedPayments,
 } from './monitoring.ts';
-import { SCREEN_CUSTOMERS, screenApplicants, screenCustomers } from './people.ts';
+import {
+  SCREEN_APPLICANTS,
+  SCREEN_CUSTOMERS,
+  screenApplicants,
+  screenCustomers,
+} from './people.ts';
 
 export const screeningFeature = {
   tasks: {
-    'screen-applicants': screenApplicants,
+    [SCREEN_APPLICANTS]: screenApplicants,
     [SCREEN_CUSTOMERS]: screenCustomers,
     [MONITOR_PAYMENTS]: monitorPayments,
     [FETCH_ALERTS]: fetchAlerts,

@@ -1,7 +1,10 @@
 import { limits, salvageText } from '@pots/contract';
+import type { Selectable } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
 import { openCase } from '../../payments/cases.ts';
+import { anyOf } from '../../platform/database/batched.ts';
 import type { Database } from '../../platform/database/database.ts';
+import type { Tables } from '../../platform/database/tables.ts';
 import type { Alert, Hit } from '../../providers/screening.ts';
 
 export function openHitCase(bank: Bank, hit: Hit): Promise<void> {
@@ -54,4 +57,30 @@ export function hitsOn(
     .where('findings.customerId', '=', customerId)
     .where('kind', '=', 'screening_hit')
     .execute();
+}
+
+export interface Finding {
+  customerId: string;
+  payments: Pick<
+    Selectable<Tables['payments']>,
+    'id' | 'createdAt' | 'counterpartyName' | 'amountCents'
+  >[];
+}
+
+export async function findingOf(db: Database, reference: string): Promise<Finding | undefined> {
+  const finding = await db
+    .selectFrom('findings')
+    .selectAll()
+    .where('reference', '=', reference)
+    .executeTakeFirst();
+  if (!finding) return undefined;
+
+  const payments = await db
+    .selectFrom('payments')
+    .select(['id', 'createdAt', 'counterpartyName', 'amountCents'])
+    .where('id', '=', anyOf(finding.paymentIds ?? []))
+    .orderBy('position')
+    .execute();
+
+  return { customerId: finding.customerId, payments };
 }

@@ -14,6 +14,7 @@ import { openHitCase } from './findings.ts';
 import { runRound } from './rounds.ts';
 
 export const SCREEN_CUSTOMERS = 'screen-customers';
+export const SCREEN_APPLICANTS = 'screen-applicants';
 
 const PERSON = [
   'customers.id as customerId',

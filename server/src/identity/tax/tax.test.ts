@@ -82,3 +82,15 @@ test('the database holds no BSN, nor a hash that depends on it', async ({ bank, 
   expect(Buffer.concat(sealed.map(({ sealedNumbers }) => sealedNumbers)).includes(BSN)).toBe(false);
   expect(hashes).toHaveLength(1);
 });
+
+test('compliance can list who is missing, and what', async ({ bank, anna }) => {
+  const officer = await bank.signedInOperator('compliance');
+  const rowOfAnna = async () =>
+    (await officer.open('/admin/tax')).html.split('<tr>').find((row) => row.includes(anna.email));
+
+  expect(await rowOfAnna()).toContain('Everything');
+  await declare(anna);
+  expect(await rowOfAnna()).toContain('A tax number');
+  await declare(anna, { taxNumber: BSN });
+  expect(await rowOfAnna()).toBeUndefined();
+});

@@ -10,6 +10,7 @@ import { CHECK_FORECASTS } from '../../banking/forecast/ask-for-check.ts';
 import { CONFIRM_IDEAL_PAYMENTS } from '../../banking/ideal/operations/hold-payment.ts';
 import { TELL_VERDICTS } from '../../banking/online-purchases/operations/purchase.ts';
 import { EXPIRE_REQUESTS } from '../../banking/payment-requests/expiry.ts';
+import { END_PAUSES } from '../../banking/scam-pauses/operations/paused-transfers.ts';
 import { RUN_SCHEDULES } from '../../banking/schedules/operations/schedule.ts';
 import { RECHECK_TOPUPS } from '../../banking/topups/check-topup.ts';
 import { RETURN_TRANSFERS } from '../../banking/transfers/returns.ts';
@@ -29,6 +30,7 @@ const paymentsOf = (task: string): string => `pending_payments where task = '${t
 const QUEUES = {
   [SEND_TRANSFERS]: paymentsOf(SEND_TRANSFERS),
   [DELIVER_TRANSFERS]: paymentsOf(DELIVER_TRANSFERS),
+  [END_PAUSES]: paymentsOf(END_PAUSES),
   [CONFIRM_IDEAL_PAYMENTS]: paymentsOf(CONFIRM_IDEAL_PAYMENTS),
   [EXPIRE_CARD_HOLDS]: paymentsOf(EXPIRE_CARD_HOLDS),
   [RETURN_TRANSFERS]: 'incoming_transfers',

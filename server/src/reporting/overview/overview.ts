@@ -19,6 +19,7 @@ import { accruedIn } from '../../banking/interest/accrued.ts';
 import { rateOn } from '../../banking/interest/rates.ts';
 import { toOnlinePurchase } from '../../banking/online-purchases/operations/purchase.ts';
 import { waitingPurchases } from '../../banking/online-purchases/purchases.ts';
+import { pausedTransfers } from '../../banking/scam-pauses/overview.ts';
 import { awaitedTopups } from '../../banking/topups/awaited-topups.ts';
 import { lacksTaxDetails } from '../../identity/tax/tax-details.ts';
 import { STOPPED_KINDS } from '../../payments/stoppages.ts';
@@ -56,6 +57,7 @@ export const readOverview = batched(async ({ lookupDb: db, clock, settings }: Ba
       .select(accruedIn(monthOf(today)).as('accruedMilliCents'))
       .select(awaitedTopups(now).as('awaitedTopups'))
       .select(waitingPurchases(now).as('waitingPurchases'))
+      .select(pausedTransfers.as('pausedTransfers'))
       .select(lacksTaxDetails.as('lacksTaxDetails'))
       .select(sql<Launch[]>`array(select feature from launches order by feature)`.as('launched'))
       .select(sql.raw<StoppableKind[]>(STOPPED_KINDS).as('stoppages'))
@@ -85,6 +87,7 @@ export const readOverview = batched(async ({ lookupDb: db, clock, settings }: Ba
       waitingPurchases: account.waitingPurchases?.map((one) =>
         toOnlinePurchase(one, now.toISOString()),
       ),
+      pausedTransfers: account.pausedTransfers ?? undefined,
       launched: account.launched,
       emergencyLock: toEmergencyLock(account),
       stoppages: account.stoppages.length > 0 ? account.stoppages : undefined,

@@ -1,0 +1,44 @@
+import { expect, test } from './support/fixtures.ts';
+import { inEachLook } from './support/looks.ts';
+
+inEachLook(({ texts, see }) => {
+  const { tax, legal, errors, profile, ui } = texts;
+
+  test('Home asks for the tax details until it has them', async ({ app, anna }) => {
+    await app.enterAs(anna);
+    await see('home-tax-reminder', app.row(tax.reminder.title));
+    await app.row(tax.reminder.title).click();
+    await see('tax-details', app.field(tax.bsn));
+
+    await app.fill({ [tax.bsn]: '111222334' });
+    await app.toggle(tax.usPerson).click();
+    await app.tap(tax.save);
+    await see('tax-details-wrong-bsn', app.alert(errors.bsn_wrong_check_digit));
+
+    await app.fill({ [tax.bsn]: '1112.22.333', [tax.usTaxNumber]: 'no idea' });
+    await app.toggle(tax.usPerson).click();
+    await app.tap(tax.save);
+    await app.typeDigits();
+
+    await expect(app.total()).toBeVisible();
+    await expect(app.row(tax.reminder.title)).toBeHidden();
+    expect(await anna.api.taxDetails()).toMatchObject({
+      isUsPerson: false,
+      numberEndings: { NL: '333' },
+    });
+
+    await app.openTab(ui.tabs.Profile);
+    await app.row(profile.personalDetails).click();
+    await see('personal-details-with-tax', app.text(/333$/u));
+  });
+
+  test('Profile leads to the bank’s documents', async ({ app, anna }) => {
+    await app.enterAs(anna);
+    await app.openTab(ui.tabs.Profile);
+    await app.row(legal.title).click();
+    await see('legal', app.text('Pots Sandbox Bank N.V.'));
+
+    await app.screen.getByRole('link', { name: legal.documents.complaints }).click();
+    await expect(app.checkout().getByRole('heading', { name: 'Complaints' })).toBeVisible();
+  });
+});
