@@ -43,6 +43,8 @@ export const messageKinds = [
   'dispute_won',
   'dispute_lost',
   'dispute_closed',
+  'dispute_withdrawn',
+  'dispute_charged_again',
   'refund_taken_back',
   'recall_asked',
   'recall_ended',

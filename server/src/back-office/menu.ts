@@ -1,6 +1,7 @@
 import { auditLogSection } from './sections/audit-log.ts';
 import { booksSection } from './sections/books.ts';
 import { casesSection } from './sections/cases.ts';
+import { conversationsSection } from './sections/conversations.ts';
 import { customersSection } from './sections/customers.ts';
 import { identitySection } from './sections/identity.ts';
 import { launchesSection } from './sections/launches.ts';
@@ -9,9 +10,11 @@ import { promotionsSection } from './sections/promotions.ts';
 import { ratesSection } from './sections/rates.ts';
 import { recoveriesSection } from './sections/recoveries.ts';
 import { screeningSection } from './sections/screening.ts';
+import { stoppagesSection } from './sections/stoppages.ts';
 import { taxSection } from './sections/tax.ts';
 
 export const SECTIONS = [
+  conversationsSection,
   identitySection,
   recoveriesSection,
   customersSection,
@@ -21,6 +24,7 @@ export const SECTIONS = [
   ratesSection,
   promotionsSection,
   launchesSection,
+  stoppagesSection,
   booksSection,
   operatorsSection,
   auditLogSection,

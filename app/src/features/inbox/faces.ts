@@ -44,6 +44,8 @@ const FACES: Record<MessageKind, Face> = {
   dispute_opened: { icon: 'returned' },
   dispute_in_review: { icon: 'returned' },
   recall_ended: { icon: 'check' },
+  dispute_withdrawn: { icon: 'check' },
+  dispute_charged_again: { icon: 'returned' },
   dispute_refunded: { icon: 'returned' },
   dispute_won: { icon: 'check' },
   dispute_lost: { icon: 'warning', tone: 'danger' },

@@ -1,3 +1,4 @@
+import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
@@ -9,6 +10,7 @@ import { ShortfallNotice } from '../../features/forecast/shortfall-notice.tsx';
 import { useWaitingPurchase } from '../../features/online-purchases/api.ts';
 import { WaitingPurchaseNotice } from '../../features/online-purchases/waiting-purchase-notice.tsx';
 import { DebtNotice } from '../../features/payments/debt-notice.tsx';
+import { HaltNotice } from '../../features/payments/halt-notice.tsx';
 import { useForgetOldPhotos } from '../../features/pots/photos.ts';
 import { PausedTransferNotice } from '../../features/scam-pauses/paused-transfer-notice.tsx';
 import { TaxReminder } from '../../features/tax/tax-reminder.tsx';
@@ -54,17 +56,29 @@ export function HomeScreen(): ReactNode {
 }
 
 function MostUrgentNotice(): ReactNode {
-  const { t } = useTranslation(['pots', 'errors']);
+  const { t } = useTranslation(['pots', 'errors', 'help']);
+  const navigation = useNavigation();
   const isPurchaseWaiting = useWaitingPurchase() !== undefined;
   const isTransferPaused = useAccount(({ pausedTransfers }) => pausedTransfers !== undefined);
   const isBlocked = useAccount(({ state }) => state === 'blocked');
   const owes = useAccount(({ owedCents }) => owedCents > 0);
+  const isHalted = useAccount(({ emergencyLock, stoppages }) =>
+    Boolean(emergencyLock ?? stoppages),
+  );
 
   if (isPurchaseWaiting) return <WaitingPurchaseNotice />;
   if (isTransferPaused) return <PausedTransferNotice />;
   if (isBlocked) {
-    return <Notice icon="lock" title={t('errors:account_blocked')} text={t('home.askWhy')} />;
+    return (
+      <Notice
+        icon="lock"
+        title={t('errors:account_blocked')}
+        text={t('home.askWhy')}
+        action={{ label: t('help:title'), onPress: () => navigation.navigate('Help') }}
+      />
+    );
   }
+  if (isHalted) return <HaltNotice />;
 
   return owes ? <DebtNotice /> : <ShortfallNotice />;
 }

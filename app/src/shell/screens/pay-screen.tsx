@@ -5,6 +5,7 @@ import { useIsOffline } from '../../api/account.ts';
 import { AllUpcoming, WaysToPayBills } from '../../features/forecast/all-bills.tsx';
 import { AskForMoneyRow } from '../../features/payment-requests/ask-for-money-row.tsx';
 import { OpenRequestsRow } from '../../features/payment-requests/open-requests-row.tsx';
+import { HaltNotice } from '../../features/payments/halt-notice.tsx';
 import { useAwaitedText } from '../../features/topups/awaited-topups.tsx';
 import { Badge, Tile } from '../../ui/badge.tsx';
 import { Card, Section } from '../../ui/card.tsx';
@@ -18,6 +19,7 @@ export function PayScreen(): ReactNode {
 
   return (
     <Screen header={<TabTitle title={t('ui:tabs.Pay')} />}>
+      <HaltNotice />
       <Card>
         <Row
           leading={<Tile gradient="forest" icon="bank" />}

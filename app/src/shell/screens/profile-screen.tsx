@@ -15,7 +15,7 @@ import { Screen, TabTitle } from '../../ui/screen.tsx';
 import { Settings } from './settings.tsx';
 
 export function ProfileScreen(): ReactNode {
-  const { t } = useTranslation(['profile', 'interest', 'security', 'ui']);
+  const { t } = useTranslation(['profile', 'help', 'interest', 'security', 'ui']);
   const { percent, roundMoney } = useFormat();
   const navigation = useNavigation();
   const rate = useAccount((account) => account.rate);
@@ -27,6 +27,15 @@ export function ProfileScreen(): ReactNode {
 
   return (
     <Screen header={<TabTitle title={t('ui:tabs.Profile')} />}>
+      <Card>
+        <Row
+          leading={<Badge icon="help" />}
+          title={t('help:title')}
+          subtitle={t('help:summary')}
+          onPress={() => navigation.navigate('Help')}
+        />
+      </Card>
+
       <Card>
         <Row
           leading={<Badge initialsOf={name} />}

@@ -1,5 +1,6 @@
 import { readFile } from 'node:fs/promises';
 import PDFDocument from 'pdfkit';
+import { openInter } from './inter-font.ts';
 
 const REGULAR = import.meta.resolve('@expo-google-fonts/inter/400Regular/Inter_400Regular.ttf');
 const SEMIBOLD = import.meta.resolve('@expo-google-fonts/inter/600SemiBold/Inter_600SemiBold.ttf');
@@ -16,26 +17,31 @@ export interface TypeStyle {
   isTabular?: boolean;
 }
 
-/** A PDF that is set in Inter. Shaping text is most of its work, so it does as little as it can. */
+/** A PDF that is set in Inter. */
 export class InterDocument extends PDFDocument {
-  readonly #emWidths = new Map<string, number>();
+  readonly #emWidthsByFace: Record<string, Map<string, number>> = {};
+  #emWidths = new Map<string, number>();
   #type: Required<TypeStyle> = { size: 1, font: 'regular', isTabular: false };
 
   constructor(options: PDFKit.PDFDocumentOptions) {
     // That cache would keep every word of the document.
     super({ ...options, fontLayoutCache: false });
 
-    for (const [name, font] of Object.entries(FONTS)) this.registerFont(name, font);
+    for (const [name, file] of Object.entries(FONTS)) {
+      // PDFKit takes a font that fontkit has opened, which its types do not know yet.
+      this.registerFont(name, openInter(file) as unknown as Uint8Array);
+    }
   }
 
   setType({ size, font = 'regular', isTabular = false }: TypeStyle): this {
     this.#type = { size, font, isTabular };
+    this.#emWidths = this.#emWidthsByFace[`${font} ${isTabular}`] ??= new Map();
 
     return this.font(font).fontSize(size);
   }
 
   print(text: string, x: number, y: number, options: PDFKit.Mixins.TextOptions): void {
-    this.text(text, x, y, { ...options, features: this.#featuresFor(text) });
+    this.text(text, x, y, { ...options, features: this.#features() });
   }
 
   /** Without kerning, text is as wide as its characters together. PDFKit asks for this often. */
@@ -47,25 +53,16 @@ export class InterDocument extends PDFDocument {
   }
 
   #emWidthOf(character: string): number {
-    const { size, font, isTabular } = this.#type;
-    const key = `${font} ${isTabular} ${character}`;
-
-    let ems = this.#emWidths.get(key);
+    let ems = this.#emWidths.get(character);
     if (ems === undefined) {
-      ems = super.widthOfString(character, { features: this.#featuresFor(character) }) / size;
-      this.#emWidths.set(key, ems);
+      ems = super.widthOfString(character, { features: this.#features() }) / this.#type.size;
+      this.#emWidths.set(character, ems);
     }
 
     return ems;
   }
 
-  /** Inter's usual features are slow, and would turn a customer's "->" into "→". */
-  #featuresFor(text: string): PDFKit.Mixins.OpenTypeFeatures[] {
-    const hasLooseAccents = /\p{M}/u.test(text);
-    const accents = { ccmp: hasLooseAccents, mark: hasLooseAccents, mkmk: hasLooseAccents };
-    const others = { tnum: this.#type.isTabular, calt: false, locl: false, kern: false };
-
-    // PDFKit's types know only the list, which cannot turn a feature off.
-    return { ...accents, ...others } as unknown as PDFKit.Mixins.OpenTypeFeatures[];
+  #features(): PDFKit.Mixins.OpenTypeFeatures[] {
+    return this.#type.isTabular ? ['tnum'] : [];
   }
 }
