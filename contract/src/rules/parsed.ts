@@ -37,6 +37,7 @@ export const reasons = {
   name_too_long: `must be at most ${limits.nameLength} characters`,
   name_without_letters: 'must have a letter in it',
   description_too_long: `must be at most ${limits.descriptionLength} characters`,
+  remark_too_long: `must be at most ${limits.remarkLength} characters`,
 
   email_invalid: `must be an e-mail address, of at most ${limits.emailLength} characters`,
   email_accented: 'must have no accented or non-Latin letters before the @',
@@ -53,6 +54,11 @@ export const reasons = {
   postcode_unused_letters: 'ends in SA, SD or SS, which no Dutch postcode does',
   postcode_invalid_abroad: 'is not a postcode of that country',
   country_unknown: 'is not a country code',
+
+  bsn_wrong_length: 'must be the nine digits of a BSN',
+  bsn_wrong_check_digit: 'fails the eleven-test',
+  us_tax_number_invalid: 'must be the nine digits of an SSN or ITIN',
+  tax_number_invalid: `must be 4 to ${limits.taxNumberLength} digits and letters`,
 } as const;
 
 export type Reason = keyof typeof reasons;

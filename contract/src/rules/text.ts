@@ -82,3 +82,18 @@ export function parseDescription(text: string): Parsed<string> {
 
   return parseLine(text, limits.descriptionLength, 'description_too_long');
 }
+
+/** Text in a conversation, which keeps its lines and at most one empty line in a row. It can be empty. */
+export function parseRemark(text: string): Parsed<string> {
+  if (!VISIBLE.test(text)) return accept('');
+
+  const lines = text.split(/\r\n|[\n\r\u2028\u2029]/u).map(tidy);
+  if (lines.some((line) => line.search(UNSTORABLE) !== -1)) return reject('forbidden_character');
+
+  const remark = lines
+    .join('\n')
+    .replace(/\n{3,}/gu, '\n\n')
+    .trim();
+
+  return lengthOf(remark) > limits.remarkLength ? reject('remark_too_long') : accept(remark);
+}

@@ -83,7 +83,10 @@ function addRoute(
     ((input: unknown) => PaymentOperation) | undefined;
   assert.ok(
     !operationOf ||
-      (endpoint.access === 'accountHolder' && !endpoint.signed && !endpoint.refusesNewPhones),
+      (endpoint.access === 'accountHolder' &&
+        !endpoint.signed &&
+        !endpoint.refusesNewPhones &&
+        !endpoint.refusesWhileLocked),
     `${name} needs a handler, because the ledger checks no more than that the phone is signed in`,
   );
 
@@ -99,6 +102,7 @@ function addRoute(
   function admit(caller: Caller): Caller {
     if (endpoint.access === 'accountHolder' && !caller.accountId) throw new Refusal('not_approved');
     if (endpoint.refusesNewPhones && caller.newUntil) throw new Refusal('phone_too_new');
+    if (endpoint.refusesWhileLocked && caller.isLocked) throw new Refusal('account_locked');
 
     return caller;
   }

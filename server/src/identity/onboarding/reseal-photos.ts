@@ -1,3 +1,4 @@
+import { sql } from 'kysely';
 import { NIL as BEFORE_EVERY_ID } from 'uuid';
 import type { Bank } from '../../bank/bank.ts';
 import type { Database } from '../../platform/database/database.ts';
@@ -5,6 +6,14 @@ import { sealPhoto, tryEachSecret } from './photo-seal.ts';
 
 const CHUNK_IDS = 1000;
 
+/** Every column that `PHOTO_SECRET` seals, by its table. */
+const SEALED = {
+  photos: 'sealedJpeg',
+  conversationPhotos: 'sealedJpeg',
+  taxDeclarations: 'sealedNumbers',
+} as const;
+
+type Table = keyof typeof SEALED;
 type Archive = Pick<Bank, 'db' | 'settings' | 'log'>;
 type Outcome = 'resealed' | 'current' | 'unreadable';
 
@@ -12,20 +21,22 @@ type Outcome = 'resealed' | 'current' | 'unreadable';
 export async function resealPhotos(archive: Archive): Promise<Record<Outcome, number>> {
   const counts = { resealed: 0, current: 0, unreadable: 0 };
 
-  for await (const id of photoIds(archive.db)) {
-    const outcome = await reseal(archive, id);
-    if (outcome) counts[outcome] += 1;
+  for (const table of Object.keys(SEALED) as Table[]) {
+    for await (const id of photoIds(archive.db, table)) {
+      const outcome = await reseal(archive, table, id);
+      if (outcome) counts[outcome] += 1;
+    }
   }
 
   return counts;
 }
 
-async function* photoIds(db: Database): AsyncGenerator<string> {
+async function* photoIds(db: Database, table: Table): AsyncGenerator<string> {
   let lastId: string | undefined = BEFORE_EVERY_ID;
 
   while (lastId) {
     const chunk: { id: string }[] = await db
-      .selectFrom('photos')
+      .selectFrom(table)
       .select('id')
       .where('id', '>', lastId)
       .orderBy('id')
@@ -38,17 +49,21 @@ async function* photoIds(db: Database): AsyncGenerator<string> {
 }
 
 /** Holds the row, because its owner may be replacing the photo. One that is gone has no outcome. */
-function reseal({ db, settings, log }: Archive, id: string): Promise<Outcome | undefined> {
+function reseal(
+  { db, settings, log }: Archive,
+  table: Table,
+  id: string,
+): Promise<Outcome | undefined> {
   return db.transaction().execute(async (transaction) => {
     const photo = await transaction
-      .selectFrom('photos')
-      .select('sealedJpeg')
+      .selectFrom(table)
+      .select(sql.ref<Buffer>(SEALED[table]).as('sealed'))
       .where('id', '=', id)
       .forNoKeyUpdate()
       .executeTakeFirst();
     if (!photo) return undefined;
 
-    const opened = tryEachSecret(settings, id, photo.sealedJpeg);
+    const opened = tryEachSecret(settings, id, photo.sealed);
     if (!opened) {
       log.error({ photoId: id }, 'no photo secret opens this photo');
       return 'unreadable';
@@ -56,8 +71,8 @@ function reseal({ db, settings, log }: Archive, id: string): Promise<Outcome | u
     if (opened.secret === settings.photoSecret) return 'current';
 
     await transaction
-      .updateTable('photos')
-      .set({ sealedJpeg: sealPhoto(settings, id, opened.jpeg) })
+      .updateTable(table)
+      .set({ [SEALED[table]]: sealPhoto(settings, id, opened.jpeg) })
       .where('id', '=', id)
       .execute();
 

@@ -11,6 +11,7 @@ import { changeLogin, lockLogin } from '../auth/logins.ts';
 import { issueFirstTokens, signInPhone } from '../auth/phones.ts';
 import { hashToken } from '../auth/random-token.ts';
 import { removePhones } from '../auth/sign-out.ts';
+import { eraseConversations } from '../conversations/erase-conversations.ts';
 import { voidApplication } from '../onboarding/void-application.ts';
 import { applicationVoidedEmail, recoveryReplacedEmail } from './emails.ts';
 
@@ -54,6 +55,7 @@ async function recover(
     return { recoveryId: await openRecovery(bank, transaction, intent) };
   }
 
+  await eraseConversations(transaction, authUid);
   await changeLogin(bank, transaction, authUid, intent.change);
   await removePhones(bank, transaction, { authUid });
   const { phoneId } = await signInPhone(bank, transaction, { authUid, ...phone });
