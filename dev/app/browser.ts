@@ -3,7 +3,7 @@ import type { Biometrics, Device, Links } from '@pots/app/src/device/device.ts';
 import { useSyncExternalStore } from 'react';
 import { CameraWithSpecimen } from './camera-with-specimen.tsx';
 import { DatePicker } from './date-picker.tsx';
-import { photoCache, pickPhoto, readShrunkPhoto } from './photos.ts';
+import { photoCache, pickPhoto, readShrunkPhoto, takePhoto } from './photos.ts';
 import { push } from './push.ts';
 import { openBrowserSheet, openSystemDialog } from './system-dialogs.ts';
 
@@ -78,6 +78,7 @@ export const browser: Device = {
 
   Camera: CameraWithSpecimen,
   pickPhoto,
+  takePhoto,
   readPhoto: readShrunkPhoto,
   // Here a photo is only in memory, so there is no file to delete.
   forgetPhotos() {},

@@ -5,7 +5,17 @@ const CACHE = 'photos';
 
 /** The browser's file chooser stands in for the phone's library. */
 export function pickPhoto(): Promise<string | undefined> {
-  const input = Object.assign(document.createElement('input'), { type: 'file', accept: 'image/*' });
+  return chooseImage({});
+}
+
+/** A phone's browser opens its camera for this, and any other its file chooser. */
+export function takePhoto(): Promise<string | undefined> {
+  return chooseImage({ capture: 'environment' });
+}
+
+function chooseImage(source: { capture?: string }): Promise<string | undefined> {
+  const attributes = { type: 'file', accept: 'image/*', ...source };
+  const input = Object.assign(document.createElement('input'), attributes);
 
   return new Promise((resolve) => {
     input.addEventListener('change', () => {

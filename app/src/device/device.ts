@@ -96,6 +96,8 @@ export interface Device {
   Camera: ComponentType<CameraProps>;
   /** The address of a photo from the phone's library, unless the picker is closed. */
   pickPhoto(): Promise<string | undefined>;
+  /** The same from the phone's own camera screen. It rejects without leave to use the camera. */
+  takePhoto(): Promise<string | undefined>;
   /** As a JPEG that is small enough to send over a mobile network. */
   readPhoto(uri: string): Promise<Uint8Array<ArrayBuffer>>;
   /** Deletes every photo that the camera or the picker has left with the app. */

@@ -22,7 +22,7 @@ import type { Device } from './device.ts';
 import { biometrics, keychain } from './keychain.ts';
 import { links } from './links.ts';
 import { photoCache } from './photo-cache.ts';
-import { pickPhoto, readShrunkPhoto } from './photos.ts';
+import { pickPhoto, readShrunkPhoto, takePhoto } from './photos.ts';
 import { push } from './push.ts';
 import { onUncaughtError } from './uncaught-errors.ts';
 
@@ -62,6 +62,7 @@ export const phone: Device = {
 
   Camera: PhotoCamera,
   pickPhoto,
+  takePhoto,
   readPhoto: readShrunkPhoto,
   forgetPhotos: () => PHOTO_FOLDERS.forEach(deleteFromCache),
   photoCache,

@@ -1,6 +1,10 @@
 import { File } from 'expo-file-system';
 import { ImageManipulator, SaveFormat } from 'expo-image-manipulator';
-import { launchImageLibraryAsync } from 'expo-image-picker';
+import {
+  launchCameraAsync,
+  launchImageLibraryAsync,
+  requestCameraPermissionsAsync,
+} from 'expo-image-picker';
 
 // Enough to read the small print on an ID, and a quarter of the pixels of an ordinary sensor.
 const BOUNDS = { maxWidth: 2000, maxHeight: 2000 };
@@ -16,6 +20,14 @@ export async function readShrunkPhoto(uri: string): Promise<Uint8Array<ArrayBuff
 /** The system's own picker hands over one photo, so the app needs no access to the library. */
 export async function pickPhoto(): Promise<string | undefined> {
   const { assets } = await launchImageLibraryAsync({ mediaTypes: 'images' });
+
+  return assets?.[0]?.uri;
+}
+
+export async function takePhoto(): Promise<string | undefined> {
+  // If this is refused, opening the camera rejects.
+  await requestCameraPermissionsAsync();
+  const { assets } = await launchCameraAsync({ mediaTypes: 'images' });
 
   return assets?.[0]?.uri;
 }

@@ -79,7 +79,9 @@ export function createApi(client: Client): Api {
 
 /** The app sends these without a tap, so they are no change by the customer. */
 function isSentByItself(name: EndpointName): boolean {
-  return name === 'setLanguage' || name === 'markMessagesRead' || name === 'registerDevice';
+  return ['setLanguage', 'markMessagesRead', 'markConversationRead', 'registerDevice'].includes(
+    name,
+  );
 }
 
 /** A hash, because the input can hold a password. */

@@ -23,6 +23,10 @@ const KEPT_IF_THEY_FIT: unknown[] = [
   'direct-debits',
   'forecast',
   'card-rules',
+  'conversations',
+  'drafts',
+  'disputes',
+  'recalls',
 ];
 
 const WITHOUT_ERRORS = {

@@ -1,8 +1,7 @@
-import { type ReactNode, useState } from 'react';
+import type { ReactNode } from 'react';
 import { useProfile } from '../api/profile.ts';
 import { LogOutButton } from '../features/auth/log-out-button.tsx';
 import { stepsReached } from '../features/onboarding/application.ts';
-import { StatusScreen } from '../features/onboarding/status-screen.tsx';
 import type { OnboardingRoutes } from '../navigation/routes.ts';
 import type { Screens } from '../navigation/screens.ts';
 import { useSecrets } from '../session/use-session.ts';
@@ -17,7 +16,6 @@ const screens: Screens<OnboardingRoutes> = collect('onboardingScreens');
 export function OnboardingNavigator({ whenApproved }: { whenApproved: ReactNode }): ReactNode {
   const profile = useProfile();
   const application = useSecrets((secrets) => secrets.application);
-  const [isResubmitting, setIsResubmitting] = useState(false);
 
   if (!profile.data) {
     return (
@@ -28,19 +26,18 @@ export function OnboardingNavigator({ whenApproved }: { whenApproved: ReactNode 
   }
 
   const { customer } = profile.data;
-  if (isResubmitting && !customer?.canResubmit) setIsResubmitting(false);
 
   // The approval is announced only on the phone that applied, which still has the application.
   if (customer?.kycState === 'approved' && !application) return whenApproved;
 
-  if (customer && !isResubmitting) {
-    return <StatusScreen customer={customer} onResubmit={() => setIsResubmitting(true)} />;
-  }
+  // It starts afresh once an application is in, and once that may be sent again.
+  const stage = customer ? `may resubmit: ${customer.canResubmit}` : 'applying';
 
   return (
     <Navigator
+      key={stage}
       screens={screens}
-      start={isResubmitting ? ['Details'] : stepsReached(application, profile.data)}
+      start={customer ? ['Status'] : stepsReached(application, profile.data)}
     />
   );
 }

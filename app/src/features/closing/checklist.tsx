@@ -10,6 +10,8 @@ import { Row } from '../../ui/row.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
 import { ConfirmButton } from '../auth/passcode/confirm-button.tsx';
+import { useEmergencyLock } from '../emergency-lock/api.ts';
+import { LockNotice } from '../emergency-lock/lock-notice.tsx';
 import { useBills } from '../pots/bills.ts';
 import { useNewUntil } from '../security/api.ts';
 import { NewPhoneNotice } from '../security/new-phone-notice.tsx';
@@ -27,7 +29,8 @@ export function Checklist({ looseEnds, isOutdated }: Props): ReactNode {
   const { t } = useTranslation(['closing', 'errors']);
   const isBlocked = useAccount(({ state }) => state === 'blocked');
   const isNewPhone = useNewUntil() !== undefined;
-  const isDisabled = useIsOffline() || isBlocked || isNewPhone;
+  const isLocked = useEmergencyLock() !== undefined;
+  const isDisabled = useIsOffline() || isBlocked || isLocked || isNewPhone;
 
   const gather = useGatherInMain();
   const close = useCloseAccount();
@@ -72,6 +75,7 @@ export function Checklist({ looseEnds, isOutdated }: Props): ReactNode {
       }
     >
       {isBlocked && <Notice icon="lock" title={t('errors:account_blocked')} />}
+      <LockNotice />
       <NewPhoneNotice about="closing" />
       {next ? (
         <Text colour="muted">{t('intro')}</Text>

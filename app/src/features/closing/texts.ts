@@ -49,7 +49,7 @@ export const en = {
     text: 'Thank you for banking with us. Your statements and annual overviews stay here.',
     lateMoney:
       'Money has come back since, so it still holds {{amount}} for you. Transfer it to another account of yours.',
-    unavailable: 'This is no longer possible. For help, reply to any e-mail from us.',
+    unavailable: 'This is no longer possible.',
   },
 } as const;
 
@@ -106,6 +106,6 @@ export const nl: Translation<typeof en> = {
     text: 'Bedankt dat je bij ons bankierde. Je afschriften en jaaroverzichten blijven hier staan.',
     lateMoney:
       'Daarna kwam er geld terug, dus er staat nog {{amount}} voor je. Maak het over naar een andere rekening van jou.',
-    unavailable: 'Dit kan niet meer. Hulp nodig? Beantwoord een e-mail van ons.',
+    unavailable: 'Dit kan niet meer.',
   },
 };

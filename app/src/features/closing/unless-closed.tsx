@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { useAccount } from '../../api/account.ts';
 import { EmptyState } from '../../ui/message.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
+import { HelpButton } from '../../navigation/help-button.tsx';
 
 /** The layout of a route that a closed account has no use for. */
 export function unlessClosed({ children }: PropsWithChildren): ReactElement {
@@ -15,7 +16,9 @@ function UnlessClosed({ children }: PropsWithChildren): ReactNode {
 
   return (
     <Screen header={<TopBar exit="close" title="Pots" />}>
-      <EmptyState icon="lock" title={t('title')} text={t('unavailable')} />
+      <EmptyState icon="lock" title={t('title')} text={t('unavailable')}>
+        <HelpButton />
+      </EmptyState>
     </Screen>
   );
 }

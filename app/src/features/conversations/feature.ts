@@ -1,3 +1,28 @@
 import type { Feature } from '../feature.ts';
+import { ConversationScreen } from './conversation-screen.tsx';
+import { ApplicantHelpScreen, HelpScreen } from './help-screens.tsx';
+import { NewConversationScreen } from './new-conversation-screen.tsx';
+import * as questions from './questions.ts';
+import * as texts from './texts.ts';
 
-export const conversations = { texts: {} } satisfies Feature;
+interface HelpRoutes {
+  Help: undefined;
+  NewConversation: { transactionId?: string };
+  Conversation: { conversationId: string };
+}
+
+declare module '../../navigation/routes.ts' {
+  interface OnboardingRoutes extends HelpRoutes {}
+  interface AccountRoutes extends HelpRoutes {}
+}
+
+const chatScreens = {
+  NewConversation: { component: NewConversationScreen },
+  Conversation: { component: ConversationScreen },
+};
+
+export const conversations = {
+  texts: { help: texts, questions },
+  onboardingScreens: { Help: { component: ApplicantHelpScreen }, ...chatScreens },
+  accountScreens: { Help: { component: HelpScreen }, ...chatScreens },
+} satisfies Feature;

@@ -4,6 +4,7 @@ import { CaptureScreen } from './capture-screen.tsx';
 import { DetailsScreen } from './details-screen.tsx';
 import { PhotosScreen } from './photos-screen.tsx';
 import { ResidencyScreen } from './residency-screen.tsx';
+import { StatusScreen } from './status-screen.tsx';
 import { TermsScreen } from './terms-screen.tsx';
 import * as terms from './terms.ts';
 import * as texts from './texts.ts';
@@ -15,6 +16,7 @@ declare module '../../navigation/routes.ts' {
     Photos: undefined;
     Capture: { kind: PhotoKind };
     Terms: undefined;
+    Status: undefined;
   }
 }
 
@@ -26,5 +28,6 @@ export const onboarding = {
     Photos: { component: PhotosScreen },
     Capture: { component: CaptureScreen },
     Terms: { component: TermsScreen },
+    Status: { component: StatusScreen },
   },
 } satisfies Feature;

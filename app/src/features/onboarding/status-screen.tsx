@@ -2,6 +2,9 @@ import { type Customer, formatPhone, greetingName } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
+import { useProfile } from '../../api/profile.ts';
+import { HelpButton } from '../../navigation/help-button.tsx';
+import type { OnboardingRoutes, ScreenProps } from '../../navigation/routes.ts';
 import { useSession } from '../../session/use-session.ts';
 import { Button } from '../../ui/button.tsx';
 import { Headline } from '../../ui/message.tsx';
@@ -11,25 +14,27 @@ import { UnknownStatus } from '../../ui/unknown-status.tsx';
 import { LogOutButton } from '../auth/log-out-button.tsx';
 import { type Application, detailsSchema } from './application.ts';
 
-export function StatusScreen({
-  customer,
-  onResubmit,
-}: {
-  customer: Customer;
-  onResubmit: () => void;
-}): ReactNode {
+export function StatusScreen({ navigation }: ScreenProps<OnboardingRoutes, 'Status'>): ReactNode {
   const { t } = useTranslation('onboarding', { keyPrefix: 'status' });
   const { vault } = useSession();
+  const customer = useProfile().data?.customer;
+  if (!customer) return null;
 
-  function resubmit(): void {
+  const resubmit = (): void => {
     if (!vault.store.getState().application) void vault.save({ application: asTyped(customer) });
-    onResubmit();
-  }
+    navigation.replace('Details');
+  };
+  const helpAndLogOut = (
+    <>
+      <HelpButton />
+      <LogOutButton />
+    </>
+  );
 
   switch (customer.kycState) {
     case 'pending_review':
       return (
-        <Screen footer={<LogOutButton />}>
+        <Screen footer={helpAndLogOut}>
           <Headline icon="waiting" title={t('pendingTitle')} text={t('pendingText')} />
         </Screen>
       );
@@ -55,7 +60,7 @@ export function StatusScreen({
           footer={
             <>
               {customer.canResubmit && <Button label={t('resubmit')} onPress={resubmit} />}
-              <LogOutButton />
+              {helpAndLogOut}
             </>
           }
         >
@@ -74,7 +79,7 @@ export function StatusScreen({
 
     default:
       return (
-        <Screen footer={<LogOutButton />}>
+        <Screen footer={helpAndLogOut}>
           <UnknownStatus />
         </Screen>
       );

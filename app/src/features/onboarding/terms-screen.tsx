@@ -10,6 +10,7 @@ import { Intro, Screen } from '../../ui/screen.tsx';
 import { useApplication } from './application.ts';
 import { articles } from './terms.ts';
 import { WizardBar } from '../auth/wizard-bar.tsx';
+import { LegalLinks } from '../legal/legal-links.tsx';
 
 export function TermsScreen(): ReactNode {
   const { t } = useTranslation(['onboarding', 'terms']);
@@ -45,6 +46,7 @@ export function TermsScreen(): ReactNode {
           />
         ))}
       </Card>
+      <LegalLinks />
     </Screen>
   );
 }

@@ -10,7 +10,7 @@ export const en = {
     move: 'Move',
     pay: 'Pay',
     yourPots: 'Your pots',
-    askWhy: 'To ask about this, reply to any e-mail from us.',
+    askWhy: 'You can ask us about this.',
     firstPot: 'Create your first pot',
   },
   firstSteps: {
@@ -147,7 +147,7 @@ export const nl: Translation<typeof en> = {
     move: 'Verplaats',
     pay: 'Betaal',
     yourPots: 'Je potjes',
-    askWhy: 'Vragen hierover? Beantwoord een e-mail van ons.',
+    askWhy: 'Je kunt ons ernaar vragen.',
     firstPot: 'Maak je eerste potje',
   },
   firstSteps: {
