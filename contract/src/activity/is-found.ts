@@ -67,6 +67,7 @@ function shownOfTransaction(row: Transaction): Shown {
       kind === 'repayment' && kind,
       owedCents > 0 && (row.repaidCents === owedCents ? 'repaid' : 'not_covered'),
       state === 'pending' && state,
+      row.pausedUntil !== undefined && 'paused',
       state === 'failed' && (row.failureReason === 'cancelled_by_customer' ? 'cancelled' : state),
       state === 'reversed' && (type === 'card' ? 'released' : 'returned'),
     ],

@@ -40,6 +40,7 @@ const LABELS = {
   declined: ['Declined', 'Geweigerd'],
 
   pending: ['Pending', 'In behandeling', 'Behandeling'],
+  paused: ['Paused', 'Gepauzeerd'],
   failed: ['Failed', 'Mislukt'],
   cancelled: ['Cancelled', 'Geannuleerd'],
   returned: ['Returned', 'Teruggeboekt'],

@@ -22,6 +22,7 @@ export type Sideline = z.output<typeof sidelineSchema>;
 const stepSchema = z.object({
   step: z.enum([
     'reserved',
+    'paused',
     'sent',
     'booked',
     'lowered',

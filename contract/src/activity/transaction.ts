@@ -65,6 +65,7 @@ const failureReason = z.enum([
   'wrong_account',
   'account_closed',
   'account_blocked',
+  'bank_unreachable',
   'cancelled',
   'expired',
   'refund_requested',

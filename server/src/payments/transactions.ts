@@ -5,6 +5,7 @@ import { oneRow } from '../platform/database/bulk-read.ts';
 import { selectList } from '../platform/database/columns.ts';
 import type { Database } from '../platform/database/database.ts';
 import type { Payment } from './payment.ts';
+import { isRelatedOrShare } from './related.ts';
 import { PAYMENT_COLUMNS } from './store.ts';
 
 type PotName = Pick<LivePot, 'id' | 'name'>;
@@ -72,6 +73,18 @@ export function transactionsOf(payment: Payment, pots: PotName[]): [Transaction,
 export const paymentJson = sql.raw<Payment>(
   `(${oneRow(`select ${selectList(PAYMENT_COLUMNS, 'payments')}`)})`,
 );
+
+/** `readRelated` outside the ledger, oldest first. */
+export async function findRelatedPayments(db: Database, id: string): Promise<Payment[]> {
+  const { rows } = await sql<{ related: Payment }>`
+    select related from (select ${id}::uuid as id) as asked, lateral (
+      select ${paymentJson} as related, position from payments
+      where ${sql.raw(isRelatedOrShare('asked.id'))} offset 0
+    ) as found
+    order by position`.execute(db);
+
+  return rows.map(({ related }) => related);
+}
 
 /** With the deleted ones, since their history stays. */
 export function potsEverOf(db: Database, accountId: string): Promise<PotName[]> {

@@ -1,22 +1,19 @@
-import type { Story, StoryStep, Transaction } from '@pots/contract';
+import type { Story, Transaction } from '@pots/contract';
 import { StackActions, useNavigation } from '@react-navigation/native';
 import type { UseQueryResult } from '@tanstack/react-query';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
 import { useIsOffline, useToday } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
-import { Badge, Dot } from '../../ui/badge.tsx';
+import { Badge } from '../../ui/badge.tsx';
 import { Card } from '../../ui/card.tsx';
 import { NotLoaded } from '../../ui/loaded.tsx';
 import { Row } from '../../ui/row.tsx';
-import { Inline, Stack } from '../../ui/stack.tsx';
 import { Text } from '../../ui/text.tsx';
-import { size } from '../../ui/theme.ts';
 import { RefundRow } from '../cards/refunds.tsx';
+import { Steps } from '../payments/steps.tsx';
 import { faceOf, kindOf } from '../payments/transaction-wording.ts';
-import { useMoment } from './use-moment.ts';
-import { useOpenTransaction } from './use-open-transaction.ts';
+import { useOpenTransaction } from '../payments/use-open-transaction.ts';
 
 interface Props {
   transaction: Transaction;
@@ -33,15 +30,7 @@ export function PaymentStory({ transaction, query }: Props): ReactNode {
 
   return (
     <>
-      {steps.length > 1 && (
-        <Card>
-          <Stack style={styles.steps}>
-            {steps.map((step, index) => (
-              <Step key={index} {...step} />
-            ))}
-          </Stack>
-        </Card>
-      )}
+      {steps.length > 1 && <StorySteps steps={steps} />}
       {adjustments.length > 0 && (
         <Card>
           {adjustments.map((adjustment) => (
@@ -73,23 +62,17 @@ function NoStory({ query }: Pick<Props, 'query'>): ReactNode {
   );
 }
 
-function Step({ step, amountCents, at }: StoryStep): ReactNode {
+function StorySteps({ steps }: Pick<Story, 'steps'>): ReactNode {
   const { t } = useTranslation('story', { keyPrefix: 'step' });
-  const amount = useFormat().money(Math.abs(amountCents));
+  const { money } = useFormat();
 
-  return (
-    <Inline accessible>
-      <Dot hue={step === 'failed' || step === 'returned' ? 'amber' : 'forest'} />
-      <Inline wraps fills style={styles.step}>
-        <Text widthBeside={size.margin} style={styles.shrinks}>
-          {t([step, 'unknown'], { amount })}
-        </Text>
-        <Text variant="caption" colour="muted" style={styles.shrinks}>
-          {useMoment()(at)}
-        </Text>
-      </Inline>
-    </Inline>
-  );
+  const worded = steps.map(({ step, amountCents, at }) => ({
+    text: t([step, 'unknown'], { amount: money(Math.abs(amountCents)) }),
+    at,
+    isSetback: step === 'failed' || step === 'returned',
+  }));
+
+  return <Steps steps={worded} />;
 }
 
 function MoveRow({ move }: { move: Transaction }): ReactNode {
@@ -137,9 +120,3 @@ function YearAtParty({
     </Card>
   );
 }
-
-const styles = StyleSheet.create({
-  steps: { paddingVertical: size.gap },
-  step: { justifyContent: 'space-between', rowGap: 0 },
-  shrinks: { flexShrink: 1 },
-});

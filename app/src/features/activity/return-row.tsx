@@ -7,7 +7,7 @@ import { Badge } from '../../ui/badge.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Text } from '../../ui/text.tsx';
 import { hasGoneWrong, titleOf } from '../payments/transaction-wording.ts';
-import { useOpenTransaction } from './use-open-transaction.ts';
+import { useOpenTransaction } from '../payments/use-open-transaction.ts';
 
 /**
  * The day on which a payment came back. The payment's own row is struck out, so this amount has no

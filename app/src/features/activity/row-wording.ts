@@ -93,12 +93,16 @@ interface Aside {
 /** The one small line under a row's amount: the first of these that there is to say. */
 export function asideOf(
   { transaction, sideline }: RowFacts,
-  { t, format: { money, roundMoney, foreignMoney } }: Words,
+  { t, format: { money, roundMoney, foreignMoney, time } }: Words,
 ): Aside | undefined {
   const { split, recurring, roundUpCents, shares = [] } = sideline ?? {};
   const debt = debtOf(transaction);
   const foreign = transaction.purchase?.foreign;
+  const leavesAt = transaction.pausedUntil && new Date(transaction.pausedUntil);
 
+  if (leavesAt && leavesAt > new Date()) {
+    return { text: t('row.leaves', { time: time(leavesAt) }), isWarning: true };
+  }
   if (debt) {
     const text = t(debt.state, { amount: money(debt.cents) });
     return { text, isWarning: debt.state !== 'repaid' };

@@ -20,6 +20,7 @@ export const en = {
   },
   step: {
     reserved: 'Reserved {{amount}}',
+    paused: 'Paused {{amount}}',
     sent: 'Sent {{amount}}',
     booked: 'Booked {{amount}}',
     lowered: 'Lowered to {{amount}}',
@@ -65,6 +66,7 @@ export const nl: Translation<typeof en> = {
   },
   step: {
     reserved: '{{amount}} gereserveerd',
+    paused: '{{amount}} gepauzeerd',
     sent: '{{amount}} verstuurd',
     booked: '{{amount}} geboekt',
     lowered: 'Verlaagd naar {{amount}}',

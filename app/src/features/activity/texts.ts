@@ -27,6 +27,7 @@ export const en = {
     toPots: '{{amount}} to {{pots}} pots',
     toCome: '{{amount}} to come',
     up: 'up {{amount}}',
+    leaves: 'leaves {{time}}',
     split: 'split {{people}} ways',
     for: 'For {{subject}}',
     every: {
@@ -48,6 +49,7 @@ export const en = {
   },
   state: {
     pending: 'Pending',
+    paused: 'Paused',
     booked: 'Booked',
     failed: 'Failed',
     cancelled: 'Cancelled',
@@ -97,6 +99,7 @@ export const en = {
   failure: {
     unknown: 'This payment did not go through',
     wrong_account: 'There is no account with this IBAN',
+    bank_unreachable: 'The other bank could not be reached. Try again',
     account_closed: 'That account has been closed',
     account_blocked: 'That account cannot receive money',
     cancelled: 'The shop cancelled this payment',
@@ -154,6 +157,7 @@ export const nl: Translation<typeof en> = {
     toPots: '{{amount}} naar {{pots}} potjes',
     toCome: 'nog {{amount}}',
     up: '{{amount}} duurder',
+    leaves: 'vertrekt {{time}}',
     split: 'gesplitst in {{people}}',
     for: 'Voor {{subject}}',
     every: {
@@ -175,6 +179,7 @@ export const nl: Translation<typeof en> = {
   },
   state: {
     pending: 'In behandeling',
+    paused: 'Gepauzeerd',
     booked: 'Geboekt',
     failed: 'Mislukt',
     cancelled: 'Geannuleerd',
@@ -224,6 +229,7 @@ export const nl: Translation<typeof en> = {
   failure: {
     unknown: 'Deze betaling is niet doorgegaan',
     wrong_account: 'Er is geen rekening met dit IBAN',
+    bank_unreachable: 'De andere bank was niet bereikbaar. Probeer het opnieuw',
     account_closed: 'Die rekening is opgeheven',
     account_blocked: 'Die rekening kan geen geld ontvangen',
     cancelled: 'De winkel heeft deze betaling geannuleerd',

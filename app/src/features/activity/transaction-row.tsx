@@ -16,8 +16,8 @@ import {
   titleOf,
   type Viewpoint,
 } from '../payments/transaction-wording.ts';
+import { useOpenTransaction } from '../payments/use-open-transaction.ts';
 import { asideOf, namesItsPot, type RowFacts, subtitleOf } from './row-wording.ts';
-import { useOpenTransaction } from './use-open-transaction.ts';
 
 interface Props {
   transaction: Transaction;

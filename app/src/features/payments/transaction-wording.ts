@@ -10,6 +10,7 @@ import { useFormat } from '../../i18n/format.ts';
 import type { BadgeFace } from '../../ui/badge.tsx';
 import type { IconName } from '../../ui/icon.tsx';
 import { faceOfCategory } from '../categories/faces.ts';
+import { isCancelled } from '../scam-pauses/use-cancel-transfer.ts';
 
 /** Whether a transaction is seen from inside its pot, or from the whole account. */
 export type Viewpoint = 'pot' | 'account';
@@ -101,10 +102,6 @@ function isReleased({ type, state }: Transaction): boolean {
   return type === 'card' && state === 'reversed';
 }
 
-function isCancelled({ failureReason }: Transaction): boolean {
-  return failureReason === 'cancelled_by_customer';
-}
-
 /** Nothing has when the customer cancels, a shop lets go of a reservation, or a direct debit is paid back. */
 export function hasGoneWrong(transaction: Transaction): boolean {
   const wasMeant =
@@ -115,6 +112,7 @@ export function hasGoneWrong(transaction: Transaction): boolean {
 
 export function stateOf(t: TFunction<'activity'>, transaction: Transaction): string {
   if (transaction.failureReason === 'arrived_after_all') return t('afterAll.state');
+  if (transaction.pausedUntil) return t('state.paused');
   if (isCancelled(transaction)) return t('state.cancelled');
 
   return t([`state.${isReleased(transaction) ? 'released' : transaction.state}`, 'unknownState']);

@@ -1,26 +1,12 @@
 import { html } from 'hono/html';
 import { latestRuns } from '../../banking/interest/runs.ts';
 import { listComparisons } from '../../banking/provider-records/nightly.ts';
-import type { Book } from '../../payments/books.ts';
-import { euros } from '../../platform/euros.ts';
 import { recentFailures } from '../../platform/jobs/failures.ts';
 import { lastReconciliation, type Reconciliation } from '../../reporting/reconciliation/runs.ts';
-import { trialBalance, type BookBalance } from '../../reporting/reconciliation/trial-balance.ts';
 import type { Html } from '../pages/html.ts';
 import { badge, date, inWords, table, time } from '../pages/parts.ts';
 import type { Draw, Section } from '../pages/section.ts';
-
-const BOOKS: Record<string, string> = {
-  pot: "Customers' pots",
-  in_flight: 'Pending payments',
-  suspense: 'Suspense',
-  between_customers: 'Between customers',
-  clearing: 'Clearing',
-  ideal: 'iDEAL',
-  card: 'Card settlement',
-  interest: 'Interest paid',
-  owed: 'Owed by customers',
-} satisfies Record<Book | 'pot', string>;
+import { drawTrialBalance, exportTrialBalance } from './books-trial-balance.ts';
 
 export const booksSection: Section = {
   menu: { group: 'Records', label: 'Books', path: '/books', right: 'read_records' },
@@ -29,16 +15,18 @@ export const booksSection: Section = {
     const routes = needing('read_records');
 
     routes.page('/books', booksPage);
+    routes.download('/books/trial-balance.csv', exportTrialBalance);
   },
 };
 
-const booksPage: Draw = async ({ context }) => {
+const booksPage: Draw = async (visit) => {
+  const { context } = visit;
   const reconciliation = await lastReconciliation(context.db);
 
   return {
     title: 'Books',
     body: html`<h1>Books</h1>
-      ${reconciliationResult(reconciliation)}
+      ${reconciliationResult(reconciliation)} ${await drawTrialBalance(visit)}
       <h2>Comparison with providers</h2>
       ${table(await listComparisons(context), 'No provider is connected.', {
         Provider: ({ title }) => title,
@@ -48,7 +36,7 @@ const booksPage: Draw = async ({ context }) => {
               ${comparison?.failingSince && badge('warning', 'Failing')}`
             : badge('warning', 'Cannot list its movements'),
       })}
-      ${trialBalanceTable(await trialBalance(context.slowDb, reconciliation))}
+
       <h2>Last interest runs</h2>
       ${table(await latestRuns(context.db, 10), 'The first run follows the first midnight.', {
         Run: ({ kind, day }) => `${inWords(kind)} of ${date(day)}`,
@@ -85,27 +73,4 @@ function reconciliationResult(reconciliation: Reconciliation | undefined): Html 
       Checked ${isNightly ? 'by the nightly run' : 'by command'} on ${time(finishedAt)}.
     </p>
     ${table(faults, allIsWell, { 'What it found': (fault) => fault })}`;
-}
-
-function trialBalanceTable(balances: BookBalance[]): Html {
-  const rows = balances.map(({ book, cents }) => ({
-    name: BOOKS[book],
-    debit: Math.max(0, -cents),
-    credit: Math.max(0, cents),
-  }));
-  const total = {
-    name: 'Total',
-    debit: rows.reduce((sum, { debit }) => sum + debit, 0),
-    credit: rows.reduce((sum, { credit }) => sum + credit, 0),
-  };
-
-  return html`<h2>
-      Trial balance
-      ${total.debit === total.credit ? badge('good', 'Balanced') : badge('warning', 'Not balanced')}
-    </h2>
-    ${table([...rows, total], '', {
-      Book: ({ name }) => name,
-      Debit: ({ debit }) => debit > 0 && euros(debit),
-      Credit: ({ debit, credit }) => (credit > 0 || debit === 0) && euros(credit),
-    })}`;
 }

@@ -5,6 +5,7 @@ import { openCase } from '../../payments/cases.ts';
 import { failPayment, reversePayment, settlePayment } from '../../payments/life-cycle.ts';
 import type { PaymentOperation } from '../../payments/payment.ts';
 import type { TransferOutcome } from '../../providers/clearing.ts';
+import { returnLateTransfer } from '../corrections/operations/late-transfer.ts';
 import { isOurIban } from './our-ibans.ts';
 import { failureReasonOf } from './reason-codes.ts';
 
@@ -27,6 +28,15 @@ export async function recordOutcome(bank: Bank, outcome: TransferOutcome): Promi
 
   const { accountId } = payer;
   const payment = await bookConclusion(bank, accountId, conclusionOf(outcome));
+
+  if (payment.failureReason === 'arrived_after_all') {
+    if (outcome.state === 'returned') {
+      const reason = failureReasonOf(outcome.reasonCode);
+      await bank.ledger.submit(accountId, returnLateTransfer(payment.id, reason));
+    }
+    // An operator has put it right, so clearing's word that it was paid is no news.
+    if (outcome.state !== 'failed') return;
+  }
 
   if (!AGREEING_STATES[outcome.state].includes(payment.state)) {
     const detail = `Clearing reports "${outcome.state}" for a transfer that is ${payment.state}.`;

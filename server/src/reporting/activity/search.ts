@@ -125,6 +125,7 @@ function labelConditions(wanted: AccountSearch): Record<RowLabel, Condition> {
     pending: sql`position in (
       select (select position from payments where id = pending.id)
       from pending_payments as pending where pot_id = any(${wanted.pots.map(({ id }) => id)}))`,
+    paused: isAmong(wanted, sql`paused_until is not null and state = 'pending'`),
     failed: wasUndone(sql`state = 'failed' and failure_reason <> 'cancelled_by_customer'`),
     cancelled: wasUndone(sql`failure_reason = 'cancelled_by_customer'`),
     returned: wasUndone(sql`state = 'reversed' and kind <> 'card_payment'`),

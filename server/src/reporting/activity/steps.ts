@@ -27,7 +27,12 @@ export async function readSteps(
     steps.push(...reservationSteps(undoneAt ? changes.slice(0, -1) : changes));
   }
   if (kind === 'transfer_out' || kind === 'ideal_payment') {
-    steps.push({ step: 'sent', amountCents, at: createdAt });
+    const pausedUntil = await readEndOfPause(db, transaction);
+    const hasLeft =
+      !transaction.pausedUntil && transaction.failureReason !== 'cancelled_by_customer';
+
+    if (pausedUntil) steps.push({ step: 'paused', amountCents, at: createdAt });
+    if (hasLeft) steps.push({ step: 'sent', amountCents, at: pausedUntil ?? createdAt });
   }
   if (bookedAt) steps.push({ step: 'booked', amountCents, at: bookedAt });
   if (undoneAt) steps.push({ step: undoingOf(transaction), amountCents, at: undoneAt });
@@ -44,6 +49,17 @@ export function undoingOf({
   if (failureReason === 'cancelled_by_customer') return 'cancelled';
 
   return state === 'failed' ? 'failed' : 'returned';
+}
+
+/** Undefined for a payment that was never paused. */
+async function readEndOfPause(db: Database, { id }: Transaction): Promise<string | undefined> {
+  const transfer = await db
+    .selectFrom('newAccountTransfers')
+    .select('leavesAt')
+    .where('id', '=', id)
+    .executeTakeFirst();
+
+  return transfer?.leavesAt?.toISOString();
 }
 
 function reservationSteps(changes: Change[]): StoryStep[] {

@@ -1,10 +1,8 @@
 import { adjustmentKinds, refundKinds, spendingKinds, type Transaction } from '@pots/contract';
-import { sql } from 'kysely';
 import type { Handler } from '../../bank/handler.ts';
-import type { Payment } from '../../payments/payment.ts';
 import { costCents, whoBears } from '../../payments/refunds.ts';
-import { isRelatedOrShare } from '../../payments/related.ts';
 import {
+  findRelatedPayments,
   findTransaction,
   paymentJson,
   potsEverOf,
@@ -37,15 +35,10 @@ export async function readRelatedTo(
 ): Promise<Transaction[]> {
   if (!spendingKinds.includes(kind)) return [];
 
-  const { rows } = await sql<{ related: Payment }>`
-    select related from (select ${id}::uuid as id) as asked, lateral (
-      select ${paymentJson} as related, position from payments
-      where ${sql.raw(isRelatedOrShare('asked.id'))} offset 0
-    ) as found
-    order by position`.execute(db);
+  const related = await findRelatedPayments(db, id);
   const pots = await potsEverOf(db, accountId);
 
-  return rows.flatMap(({ related }) => transactionsOf(related, pots));
+  return related.flatMap((payment) => transactionsOf(payment, pots));
 }
 
 /** What the bank gave back or took because of a payment, oldest first. */

@@ -69,6 +69,20 @@ export async function reconcile(db: Database): Promise<string[]> {
       where id in (select id from pending_payments where task = ${DELIVER_TRANSFERS})
     ) and 0
 
+    union all
+    select 'the disputes book of account ' || account_id || ' differs from its provisional refunds'
+    from (
+      select account_id, amount_cents from postings where book = 'disputes'
+      union all select account_id, advanced_cents from disputes
+    ) as both_sides
+    group by account_id having sum(amount_cents) <> 0
+
+    union all
+    select 'correction ' || id || ' differs from the payment that booked it'
+    from corrections
+    where account_id is not null and booked_at is not null and amount_cents is distinct from (
+      select abs(payments.amount_cents) + owed_cents from payments where id = transaction_id)
+
     limit 100`.execute(db);
 
   return rows.map(({ fault }) => fault);

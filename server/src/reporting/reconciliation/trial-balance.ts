@@ -11,19 +11,23 @@ export interface BookBalance {
 type CentsByBook = Record<string, number>;
 
 /**
- * Every posting ever made, summed by book. Together the books are zero. Given how a day opened, it
- * reads only the postings since.
+ * The postings up to and including `lastDay`, summed by book. Together the books are zero. Given how
+ * an earlier day opened, it reads only the postings since.
  */
 export async function trialBalance(
   db: Database,
   known?: { day: Day; openingCents: CentsByBook },
+  lastDay: Day | 'infinity' = 'infinity',
 ): Promise<BookBalance[]> {
   const opening = known?.openingCents ?? {};
-  const since = await sumByBook(db, known ? sql`booking_day >= ${known.day}` : sql`true`);
+  const since = await sumByBook(
+    db,
+    sql`booking_day between ${known?.day ?? '-infinity'} and ${lastDay}`,
+  );
 
   return Object.keys({ ...opening, ...since })
     .map((book) => ({ book, cents: (opening[book] ?? 0) + (since[book] ?? 0) }))
-    .toSorted((one, other) => other.cents - one.cents);
+    .toSorted((one, other) => other.cents - one.cents || one.book.localeCompare(other.book));
 }
 
 export function openingCentsOf(db: Database, day: Day): Promise<CentsByBook> {

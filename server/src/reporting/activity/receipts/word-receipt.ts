@@ -71,6 +71,7 @@ function statusOf(
 
   if (failureReason === 'arrived_after_all') return { text: texts.paidAfterAll, isWarning: false };
   if (undoneAt) return warning(texts[undoingOf(payment)](date(dayOf(new Date(undoneAt)))));
+  if (payment.pausedUntil) return warning(texts.paused);
   if (state === 'pending') return warning(type === 'card' ? texts.reserved : texts.pending);
   if (refundedCents > 0) {
     return warning((amountCents > 0 ? texts.sentBack : texts.refunded)(money(refundedCents)));
