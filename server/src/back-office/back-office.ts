@@ -64,7 +64,7 @@ export async function backOffice(http: FastifyInstance, { bank }: { bank: Bank }
     signedIn.addHook('preValidation', (request, reply) => requireOperator(bank, request, reply));
 
     for (const section of sections) {
-      section.routes((right) => routesOn(signedIn, { bank, sections }, right));
+      section.routes?.((right) => routesOn(signedIn, { bank, sections }, right));
     }
   });
 }

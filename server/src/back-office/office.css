@@ -156,6 +156,70 @@
   font-weight: 400;
 }
 
+/* Links that narrow a list down. */
+.chips {
+  display: flex;
+  flex-wrap: wrap;
+  gap: 8px;
+}
+.chips a {
+  padding: 8px 14px;
+  border-radius: 999px;
+  background: var(--surface);
+  color: var(--text);
+  font-size: 0.875rem;
+  font-weight: 500;
+  text-decoration: none;
+}
+.chips a[aria-current='true'] {
+  background: var(--accent);
+  color: var(--surface);
+}
+.filters {
+  display: grid;
+  grid-template-columns: repeat(auto-fill, minmax(min(13rem, 100%), 1fr));
+  align-items: end;
+  gap: 12px;
+}
+
+.tabs {
+  display: flex;
+  flex-wrap: wrap;
+  gap: 0 24px;
+  margin-bottom: 4px;
+  border-bottom: 1px solid var(--line);
+}
+.tabs a {
+  margin-bottom: -1px;
+  padding-block: 10px;
+  border-bottom: 2px solid transparent;
+  color: var(--muted);
+  text-decoration: none;
+}
+.tabs a:hover,
+.tabs [aria-current='page'] {
+  border-color: var(--accent);
+  color: var(--text);
+}
+.links {
+  display: grid;
+  grid-template-columns: repeat(auto-fill, minmax(min(11rem, 100%), 1fr));
+  gap: 12px 20px;
+  padding: 0;
+  list-style: none;
+}
+.decision {
+  max-width: 40rem;
+}
+.decision ul {
+  display: grid;
+  gap: 6px;
+  padding-left: 20px;
+}
+.as-typed {
+  white-space: pre-line;
+}
+
 fieldset {
   display: grid;
   gap: 8px;
@@ -210,7 +274,41 @@ legend {
   padding-left: 2em;
 }
 
+/* A conversation, with its customer beside it. */
+.with-aside {
+  display: grid;
+  grid-template-columns: minmax(0, 3fr) minmax(0, 2fr);
+  align-items: start;
+  gap: 12px;
+}
+.remark {
+  display: grid;
+  gap: 6px;
+  align-self: flex-start;
+  max-width: 85%;
+  padding: 10px 16px 12px;
+  border-radius: 16px;
+  background: var(--canvas);
+}
+.remark p {
+  white-space: pre-line;
+}
+.remark img {
+  width: auto;
+  max-width: 100%;
+  height: 160px;
+}
+.by-bank {
+  align-self: flex-end;
+}
+.remark.by-bank {
+  background: var(--accent-ground);
+}
+
 @container (width < 56rem) {
+  .with-aside {
+    grid-template-columns: minmax(0, 1fr);
+  }
   .office {
     grid-template: 'rail' auto 'top' auto 'page' 1fr / minmax(0, 1fr);
   }

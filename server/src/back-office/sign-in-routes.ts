@@ -1,8 +1,8 @@
-import { parseCode, parseEmail, parseName, parsePassword, Refusal, ruled } from '@pots/contract';
+import { parseCode, parseEmail, parseName, parsePassword, ruled } from '@pots/contract';
 import type { FastifyInstance, FastifyRequest } from 'fastify';
 import { z } from 'zod';
 import type { Bank } from '../bank/bank.ts';
-import { isOpenInvitation } from '../identity/operators/invitations.ts';
+import { findInvitation } from '../identity/operators/invitations.ts';
 import { findPasswordReset, startPasswordReset } from '../identity/operators/password-resets.ts';
 import { endSession, operatorOfSession } from '../identity/operators/sessions.ts';
 import {
@@ -47,13 +47,14 @@ export async function signInRoutes(http: FastifyInstance, { bank }: { bank: Bank
   });
 
   http.get('/invitations/:token', async (request, reply) => {
-    await openInvitation(bank, request);
+    await findInvitation(bank, tokenIn(request));
 
     return sendPage(reply, joinPage(emptyForm(reply)));
   });
 
   http.post('/invitations/:token', async (request, reply) => {
-    const token = await openInvitation(bank, request);
+    const token = tokenIn(request);
+    await findInvitation(bank, token);
 
     return submitForm(
       reply,
@@ -102,11 +103,4 @@ export async function signInRoutes(http: FastifyInstance, { bank }: { bank: Bank
 
 function tokenIn({ params }: FastifyRequest): string {
   return checked(z.object({ token: z.string() }), params).token;
-}
-
-async function openInvitation(bank: Bank, request: FastifyRequest): Promise<string> {
-  const token = tokenIn(request);
-  if (!(await isOpenInvitation(bank, token))) throw new Refusal('not_found');
-
-  return token;
 }

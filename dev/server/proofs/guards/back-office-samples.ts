@@ -100,7 +100,16 @@ const samples: NonNullable<SectionSamples['pages']> = {
     parameter: await (await bank.signedInOperator()).id(),
   }),
 
-  '/admin/audit-log': () => ({ query: { before: 10 } }),
+  '/admin/approvals/:id': async ({ bank }) => ({
+    parameter: await askedBy(await bank.signedInOperator()),
+  }),
+
+  '/admin/exceptions': () => ({ query: { kind: 'unknown_card', after: randomUUID() } }),
+
+  '/admin/audit-log': async (office) => ({
+    query: { ...(await auditFilters(office)), before: 10 },
+  }),
+  '/admin/audit-log/export': async (office) => ({ query: await auditFilters(office) }),
 };
 
 for (const { pages } of SECTION_SAMPLES) Object.assign(samples, pages);
@@ -108,6 +117,9 @@ for (const { pages } of SECTION_SAMPLES) Object.assign(samples, pages);
 export async function openOffice(bank: TestBank): Promise<Office> {
   const customer = await bank.approvedCustomer();
   await bank.payIn(customer, { amountCents: 1000_00 });
+
+  // So that whatever takes a second operator is asked, from the first sample on.
+  await bank.signedInOperator();
 
   return { bank, customer, operator: await bank.signedInOperator() };
 }
@@ -121,6 +133,26 @@ export async function sampleVisit(office: Office, path: string): Promise<VisitSa
   if (!samples[page]) throw new Error(`Add a sample for ${path}`);
 
   return { parameter: (await samples[page](office)).parameter };
+}
+
+/** The id of a new request for approval. */
+export async function askedBy(operator: TestOperator): Promise<string> {
+  return basename((await operator.submit('/admin/operators', nextInvitation())).path);
+}
+
+export function nextInvitation(): { email: string; role: string } {
+  return { email: `newcomer-${randomUUID()}@pots.example`, role: 'support' };
+}
+
+async function auditFilters({ operator, customer }: Office): Promise<VisitSample['query']> {
+  return {
+    operator: await operator.id(),
+    customer: customer.email,
+    action: 'joined',
+    from: '2027-01-01',
+    to: '2027-12-31',
+    review: 'unreviewed',
+  };
 }
 
 /** A day takes one rate. */

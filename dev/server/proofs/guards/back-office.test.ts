@@ -14,6 +14,7 @@ const SIGN_OUT = { method: 'POST', path: '/admin/sign-out' };
 
 const OPEN_TO_ANYONE = [
   'GET /admin/pots.css',
+  'GET /admin/office.css',
   'GET /admin/icon.svg',
   'GET /admin/inter.woff2',
   'GET /admin/sign-in',
@@ -54,6 +55,7 @@ test('a stranger, a customer and an operator who signed out see and change nothi
 
   const guarded = visits.filter(({ route }) => !OPEN_TO_ANYONE.includes(nameOf(route)));
   expect(guarded).toHaveLength(visits.length - OPEN_TO_ANYONE.length);
+  expect(guarded.filter(({ route }) => !route.right)).toEqual([]);
 
   for (const session of [undefined, accessToken, refreshToken, ended]) {
     const browser = await openBrowser(bank, session);

@@ -5,7 +5,7 @@ import type { RawRequest } from '../../harness/raw-requests.ts';
 import type { TestBank } from '../../harness/test-bank.ts';
 import { tokensIn, type TestOperator } from '../../harness/test-operator.ts';
 import { asText } from './awkward-values.ts';
-import type { VisitSample } from './back-office-samples.ts';
+import type { VisitSample } from './section-samples/office.ts';
 import type { Route } from './routes.ts';
 import type { Fields } from './sample.ts';
 

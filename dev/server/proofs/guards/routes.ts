@@ -1,10 +1,13 @@
 import { subscribe } from 'node:diagnostics_channel';
+import type { Right } from '@pots/server/identity/operators/roles.ts';
 import type { FastifyInstance } from 'fastify';
 import type { TestBank } from '../../harness/test-bank.ts';
 
 export interface Route {
   method: string;
   path: string;
+  /** What an operator needs for it. */
+  right?: Right;
 }
 
 const routesByServer = new WeakMap<FastifyInstance, Route[]>();
@@ -16,7 +19,8 @@ subscribe('fastify.initialization', (message) => {
 
   routesByServer.set(fastify, routes);
   fastify.addHook('onRoute', (route) => {
-    for (const method of [route.method].flat()) routes.push({ method, path: route.url });
+    const { right } = { ...route.config } as Pick<Route, 'right'>;
+    for (const method of [route.method].flat()) routes.push({ method, path: route.url, right });
   });
 });
 

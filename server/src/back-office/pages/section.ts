@@ -1,6 +1,6 @@
 import { parseDescription, ruled } from '@pots/contract';
 import { z } from 'zod';
-import type { OpenCase } from '../../banking/cases/resolve.ts';
+import type { OpenCase } from '../../banking/cases/open-cases.ts';
 import type { OperatorContext } from '../../identity/audit/audit-log.ts';
 import type { WaitingWork } from '../../identity/operators/assignments.ts';
 import type { Right } from '../../identity/operators/roles.ts';
@@ -20,7 +20,7 @@ export interface Section {
   /** What it adds to the page of a case of some kind. */
   caseParts?: Partial<Record<CaseKind, CasePart>>;
   /** A route can only be added for a right: `needing('run_bank').page(...)`. */
-  routes(needing: (right: Right) => Routes): void;
+  routes?(needing: (right: Right) => Routes): void;
 }
 
 export interface Routes {

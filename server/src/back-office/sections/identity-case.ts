@@ -14,14 +14,18 @@ interface Dossier {
   identityCase: IdentityCase;
   earlier: IdentityCase | undefined;
   namesakes: CustomerFile[];
+  screening: Html | undefined;
 }
 
-export function caseBody({ identityCase, earlier, namesakes }: Dossier, form: Form): Html {
+export function caseBody(
+  { identityCase, earlier, namesakes, screening }: Dossier,
+  form: Form,
+): Html {
   const { details, email, submittedAt, termsVersion, decision } = identityCase;
 
   return html`<h1>${fullName(details)} ${attemptBadge(identityCase)}</h1>
     ${notice('neutral', decisionOf(identityCase))} ${decision && unsentText(form.of('ownWords'))}
-    ${earlier && earlierNotice(earlier, identityCase)} ${namesakes.map(namesakeNotice)}
+    ${earlier && earlierNotice(earlier, identityCase)} ${namesakes.map(namesakeNotice)} ${screening}
     <div class="side-by-side">
       ${submittedPhoto(identityCase, 'document', 'Identity document')}
       ${submittedPhoto(identityCase, 'selfie', 'Selfie')}

@@ -1,5 +1,6 @@
 import { fullName, photoKinds, Refusal } from '@pots/contract';
 import { html } from 'hono/html';
+import { sql } from 'kysely';
 import { z } from 'zod';
 import { namesakesOf } from '../../banking/customers/customers.ts';
 import { rejectionReasons } from '../../identity/onboarding/rejection-reasons.ts';
@@ -10,20 +11,23 @@ import {
   lookAtPhoto,
   type IdentityDecision,
 } from '../../identity/onboarding/review.ts';
-import { MINUTE_MS } from '../../platform/clock.ts';
+import { assignmentsOf } from '../../identity/operators/assignments.ts';
 import { checked } from '../../platform/http/problems.ts';
 import type { Html } from '../pages/html.ts';
 import type { Page } from '../pages/page.ts';
-import { notice, table, time } from '../pages/parts.ts';
+import { age, notice, table, time } from '../pages/parts.ts';
 import {
   requiredLine,
   type Draw,
   type FormPage,
   type FormVisit,
+  type Queue,
   type Section,
   type Visit,
 } from '../pages/section.ts';
+import { takenBadges } from '../pages/taking.ts';
 import { attemptBadge, caseBody, decisionOf } from './identity-case.ts';
+import { screeningNotice } from './screening.ts';
 
 const readyMade = Object.keys(rejectionReasons) as (keyof typeof rejectionReasons)[];
 
@@ -42,8 +46,23 @@ const verdictSchema = z
     return { decision: 'rejected', rejectionReason };
   });
 
+const queue: Queue = {
+  title: 'Identity checks',
+  path: '/identity',
+  right: 'check_identity',
+  waiting: ({ db }) =>
+    db
+      .selectFrom('identitySubmissions')
+      .select(['id', 'submittedAt as since'])
+      .select(
+        sql<string>`concat_ws(' ', details ->> 'firstName', details ->> 'lastName')`.as('title'),
+      )
+      .where('decision', 'is', null),
+};
+
 export const identitySection: Section = {
   menu: { group: 'Queues', label: 'Identity', path: '/identity', right: 'check_identity' },
+  queues: [queue],
 
   routes(needing) {
     const routes = needing('check_identity');
@@ -74,13 +93,20 @@ const queuePage: Draw = async (visit) => {
   const { length, front } = await identityQueue(visit.context);
   const now = visit.context.clock.now();
 
+  const taken = await assignmentsOf(
+    visit.context,
+    front.map(({ id }) => id),
+  );
+  const colleagues = taken.filter(({ operatorId }) => operatorId !== visit.context.operatorId);
+  const next = front.find(({ id }) => !colleagues.some(({ workId }) => workId === id));
+
   return {
     title: 'Identity checks',
     body: html`<div class="row">
         <h1 class="grow">Identity checks</h1>
-        ${front[0] && html`<a class="button" href="/admin/identity/${front[0].id}">Open the next</a>`}
+        ${next && html`<a class="button" href="/admin/identity/${next.id}">Open the next</a>`}
       </div>
-      ${front[0] && html`<p class="muted">${length} waiting, the first for ${waitOf(front[0].submittedAt, now)}.</p>`}
+      ${front[0] && html`<p class="muted">${length} waiting, the first for ${age(front[0].submittedAt, now)}.</p>`}
       ${await lastDecision(visit)}
       ${table(front, 'Nobody is waiting.', {
         Name: (row) =>
@@ -88,7 +114,8 @@ const queuePage: Draw = async (visit) => {
             ${attemptBadge(row)}`,
         Town: ({ details }) => details.city,
         Submitted: ({ submittedAt }) => time(submittedAt),
-        Waiting: ({ submittedAt }) => waitOf(submittedAt, now),
+        Waiting: ({ submittedAt }) => age(submittedAt, now),
+        Taken: await takenBadges(visit.context, front),
       })}`,
   };
 };
@@ -97,6 +124,7 @@ const casePage: FormPage = {
   // Its details and photos never change: a second try is a case of its own.
   subject: async ({ context, id }) => (await identityCases(context, { id }))[0]?.decision,
   draw: drawCase,
+  queue,
 };
 
 async function drawCase({ context, id, form }: FormVisit): Promise<Page> {
@@ -107,11 +135,12 @@ async function drawCase({ context, id, form }: FormVisit): Promise<Page> {
   const earlier = (await identityCases(context, { customerId })).find(
     (other) => other.attempt < attempt && other.decision === 'rejected',
   );
+  const screening = await screeningNotice(context, identityCase);
   const namesakes = await namesakesOf(context, customerId);
 
   return {
     title: fullName(details),
-    body: caseBody({ identityCase, earlier, namesakes }, form),
+    body: caseBody({ identityCase, earlier, namesakes, screening }, form),
   };
 }
 
@@ -120,10 +149,4 @@ async function lastDecision({ context, query }: Visit): Promise<Html | undefined
   const [decidedCase] = decided ? await identityCases(context, { id: decided }) : [];
 
   return notice('good', decidedCase && decisionOf(decidedCase));
-}
-
-function waitOf(since: Date, now: Date): string {
-  const minutes = Math.floor((now.getTime() - since.getTime()) / MINUTE_MS);
-
-  return minutes < 60 ? `${minutes} min` : `${Math.floor(minutes / 60)} h ${minutes % 60} min`;
 }

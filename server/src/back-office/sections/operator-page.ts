@@ -1,19 +1,35 @@
-import { Refusal } from '@pots/contract';
 import { html } from 'hono/html';
 import type { OperatorContext } from '../../identity/audit/audit-log.ts';
-import { allOperators, type ListedOperator } from '../../identity/operators/operators.ts';
+import type { ListedOperator } from '../../identity/operators/operators.ts';
+import type { Role } from '../../identity/operators/roles.ts';
+import { radioField } from '../pages/fields.ts';
 import type { Form } from '../pages/forms.ts';
 import type { Html } from '../pages/html.ts';
 import { badge, facts, time } from '../pages/parts.ts';
-import type { FormPage, Visit } from '../pages/section.ts';
+import type { FormPage } from '../pages/section.ts';
+import { operatorOf } from './operator-changes.ts';
+
+export const ROLE_NAMES: Record<Role, string> = {
+  support: 'Support',
+  compliance: 'Compliance',
+  administrator: 'Administrator',
+};
+
+const ROLE_HINTS: Record<Role, string> = {
+  support: 'Helps customers, works on cases and refunds.',
+  compliance: 'Checks identities, investigates and reads the records. Refunds nothing.',
+  administrator: 'Does all that, and runs the bank and its operators.',
+};
+
+const subject: FormPage['subject'] = (visit) => operatorOf(visit.context, visit);
 
 export const operatorPage: FormPage = {
-  subject: operatorOf,
+  subject,
 
   async draw(visit) {
     const { context, form } = visit;
-    const operator = await operatorOf(visit);
-    const { id, name, email, createdAt, disabledAt } = operator;
+    const operator = await operatorOf(visit.context, visit);
+    const { id, name, email, role, createdAt, disabledAt } = operator;
 
     return {
       title: name,
@@ -21,9 +37,11 @@ export const operatorPage: FormPage = {
         <div class="side-by-side">
           <section class="card stack">
             <h2>Details</h2>
-            ${facts({ 'E-mail': email, Joined: time(createdAt), Disabled: disabledAt && time(disabledAt) })}
-            ${canBeDisabled(operator, context) && html`<a href="/admin/operators/${id}/disable">Disable this operator</a>`}
+            ${facts({ 'E-mail': email, Role: ROLE_NAMES[role], Joined: time(createdAt), Disabled: disabledAt && time(disabledAt) })}
+            <a href="/admin/audit-log?operator=${id}">What they did</a>
+            ${isEnabledColleague(operator, context) && html`<a href="/admin/operators/${id}/disable">Disable this operator</a>`}
           </section>
+          ${isEnabledColleague(operator, context) && roleForm(operator, form)}
           ${disabledAt ? enableForm(operator, form) : resetForm(operator, form)}
         </div>`,
     };
@@ -31,11 +49,11 @@ export const operatorPage: FormPage = {
 };
 
 export const disablingPage: FormPage = {
-  subject: operatorOf,
+  subject,
 
   async draw(visit) {
-    const operator = await operatorOf(visit);
-    if (!canBeDisabled(operator, visit.context)) return operatorPage.draw(visit);
+    const operator = await operatorOf(visit.context, visit);
+    if (!isEnabledColleague(operator, visit.context)) return operatorPage.draw(visit);
 
     return {
       title: 'Disable an operator',
@@ -63,26 +81,25 @@ export function accessBadge(
   return badge('good', id === operatorId ? 'You' : 'Enabled');
 }
 
-async function operatorOf({ context, id }: Visit): Promise<ListedOperator> {
-  const [operator] = await allOperators(context.db, { id });
-  if (!operator) throw new Refusal('not_found');
-
-  return operator;
-}
-
-function canBeDisabled(
+function isEnabledColleague(
   { id, disabledAt }: ListedOperator,
   { operatorId }: OperatorContext,
 ): boolean {
   return !disabledAt && id !== operatorId;
 }
 
-function enableForm({ id }: ListedOperator, { hidden }: Form): Html {
+function roleForm({ id, role }: ListedOperator, form: Form): Html {
+  return html`<form class="card stack" method="post" action="/admin/operators/${id}/role">
+    ${form.hidden}
+    ${radioField({ ...form.of('role', role), label: 'Role', options: ROLE_NAMES, hints: ROLE_HINTS })}
+    <button class="quiet">Change the role</button>
+  </form>`;
+}
+
+function enableForm({ id, role }: ListedOperator, { hidden }: Form): Html {
   return html`<form class="card stack" method="post" action="/admin/operators/${id}/enable">
     <h2>Let them back in?</h2>
-    <p class="muted grow">
-      They can then sign in with their old password, and do all that you can.
-    </p>
+    <p class="muted grow">They can then sign in with their old password, as ${role}.</p>
     ${hidden}
     <button>Enable</button>
   </form>`;

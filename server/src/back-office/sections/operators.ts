@@ -1,20 +1,28 @@
+import { parseEmail, ruled } from '@pots/contract';
 import { html } from 'hono/html';
-import { inviteOperator } from '../../identity/operators/invitations.ts';
-import {
-  allOperators,
-  disableOperator,
-  enableOperator,
-} from '../../identity/operators/operators.ts';
-import { offerPasswordReset } from '../../identity/operators/password-resets.ts';
-import type { Page } from '../pages/page.ts';
-import { table, time } from '../pages/parts.ts';
+import { z } from 'zod';
+import { allOperators } from '../../identity/operators/operators.ts';
+import { roles } from '../../identity/operators/roles.ts';
+import { withApproval } from '../pages/approvals.ts';
+import { selectField } from '../pages/fields.ts';
+import { field, inWords, table, time } from '../pages/parts.ts';
 import { noFields, nothingYet, type FormPage, type Section } from '../pages/section.ts';
-import { accessBadge, disablingPage, operatorPage } from './operator-page.ts';
+import {
+  disabling,
+  enabling,
+  invitation,
+  OPERATORS,
+  passwordReset,
+  roleChange,
+} from './operator-changes.ts';
+import { accessBadge, disablingPage, operatorPage, ROLE_NAMES } from './operator-page.ts';
 
-const LIST = '/admin/operators';
+const roleSchema = z.object({ role: z.enum(roles, 'Choose a role') });
+const invitationSchema = roleSchema.extend({ email: ruled(parseEmail) });
 
 export const operatorsSection: Section = {
   menu: { group: 'Bank', label: 'Operators', path: '/operators', right: 'manage_operators' },
+  approvals: [invitation, roleChange, passwordReset, disabling, enabling],
 
   routes(needing) {
     const routes = needing('manage_operators');
@@ -23,42 +31,24 @@ export const operatorsSection: Section = {
     routes.formPage('/operators/:id', operatorPage);
     routes.formPage('/operators/:id/disable', disablingPage);
 
-    routes.form('/operators', { schema: noFields, page: listPage }, async ({ context }) =>
-      linkPage(
-        'Invitation link',
-        'It makes one new operator. To let a disabled one back in, or to reset a password, open their name in the list instead.',
-        await inviteOperator(context),
-      ),
+    routes.form('/operators', { schema: invitationSchema, page: listPage }, (visit, invited) =>
+      withApproval(visit, invitation, invited),
+    );
+    routes.form(
+      '/operators/:id/role',
+      { schema: roleSchema, page: operatorPage },
+      (visit, { role }) => withApproval(visit, roleChange, { id: visit.id, role }),
     );
 
-    routes.form(
-      '/operators/:id/password-reset',
-      { schema: noFields, page: operatorPage },
-      async ({ context, id }) =>
-        linkPage(
-          'Password link',
-          'With a code that we e-mail them, it lets them choose a new password.',
-          await offerPasswordReset(context, id),
-        ),
-    );
-
-    routes.form(
-      '/operators/:id/disable',
-      { schema: noFields, page: disablingPage },
-      async ({ context, id }) => {
-        await disableOperator(context, id);
-        return LIST;
-      },
-    );
-
-    routes.form(
-      '/operators/:id/enable',
-      { schema: noFields, page: operatorPage },
-      async ({ context, id }) => {
-        await enableOperator(context, id);
-        return LIST;
-      },
-    );
+    for (const [action, page, kind] of [
+      ['password-reset', operatorPage, passwordReset],
+      ['disable', disablingPage, disabling],
+      ['enable', operatorPage, enabling],
+    ] as const) {
+      routes.form(`/operators/:id/${action}`, { schema: noFields, page }, (visit) =>
+        withApproval(visit, kind, { id: visit.id }),
+      );
+    }
   },
 };
 
@@ -67,28 +57,19 @@ const listPage: FormPage = {
 
   draw: async ({ context, form }) => ({
     title: 'Operators',
-    body: html`<div class="row">
-        <h1 class="grow">Operators</h1>
-        <form method="post">${form.hidden} <button>Invite an operator</button></form>
-      </div>
+    body: html`<h1>Operators</h1>
+      <p class="muted">A second administrator approves every change here, if there is one.</p>
+      <form class="card form-row" method="post">
+        ${form.hidden} ${field({ ...form.of('email'), label: 'E-mail address', type: 'email' })}
+        ${selectField({ ...form.of('role', 'support'), label: 'Role', options: ROLE_NAMES })}
+        <button>Invite an operator</button>
+      </form>
       ${table(await allOperators(context.db), '', {
         Name: ({ id, name, email }) =>
-          html`<a href="${LIST}/${id}">${name}</a> <small>${email}</small>`,
+          html`<a href="${OPERATORS}/${id}">${name}</a> <small>${email}</small>`,
+        Role: ({ role }) => inWords(role),
         Joined: ({ createdAt }) => time(createdAt),
         Access: (operator) => accessBadge(operator, context),
       })}`,
   }),
 };
-
-function linkPage(title: string, text: string, link: string): Page {
-  return {
-    title,
-    body: html`<section class="card narrow stack">
-      <h1>Pass this link on</h1>
-      <p class="muted">${text}</p>
-      <input readonly aria-label="${title}" value="${link}" />
-      <p class="muted">It works once, within 24 hours. You see it only now.</p>
-      <a class="button" href="${LIST}">Done</a>
-    </section>`,
-  };
-}

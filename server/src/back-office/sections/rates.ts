@@ -1,16 +1,15 @@
 import { daySchema, tidy } from '@pots/contract';
 import { html } from 'hono/html';
 import { z } from 'zod';
-import { scheduleRate, withdrawRate } from '../../banking/interest/rate-changes.ts';
 import { allRates, findRate } from '../../banking/interest/rates.ts';
 import { today } from '../../platform/clock.ts';
 import { euros } from '../../platform/euros.ts';
+import { withApproval } from '../pages/approvals.ts';
 import type { Page } from '../pages/page.ts';
 import { badge, date, field, percent, table } from '../pages/parts.ts';
 import { noFields, type FormPage, type FormVisit, type Section } from '../pages/section.ts';
+import { newRate, RATES, rateWithdrawal } from './rate-approvals.ts';
 import { drawPreview, drawWithdrawal } from './rate-questions.ts';
-
-const LIST = '/admin/rates';
 
 const decimal = z.string().transform((text) => tidy(text).replace(/ ?%$/u, '').replace(',', '.'));
 
@@ -29,6 +28,7 @@ const scheduleSchema = changeSchema.extend({ percentAgain: decimal.optional() })
 
 export const ratesSection: Section = {
   menu: { group: 'Bank', label: 'Rate', path: '/rates', right: 'run_bank' },
+  approvals: [newRate, rateWithdrawal],
 
   routes(needing) {
     const routes = needing('run_bank');
@@ -38,22 +38,12 @@ export const ratesSection: Section = {
 
     routes.form('/rates', { schema: changeSchema, page: ratesPage }, drawPreview);
 
-    routes.form(
-      '/rates/schedule',
-      { schema: scheduleSchema, page: previewPage },
-      async ({ context }, change) => {
-        await scheduleRate(context, change);
-        return LIST;
-      },
+    routes.form('/rates/schedule', { schema: scheduleSchema, page: previewPage }, (visit, change) =>
+      withApproval(visit, newRate, change),
     );
 
-    routes.form(
-      '/rates/:id/withdraw',
-      { schema: noFields, page: withdrawalPage },
-      async ({ context, id }) => {
-        await withdrawRate(context, id);
-        return LIST;
-      },
+    routes.form('/rates/:id/withdraw', { schema: noFields, page: withdrawalPage }, (visit) =>
+      withApproval(visit, rateWithdrawal, { id: visit.id }),
     );
   },
 };
@@ -100,7 +90,7 @@ async function drawRates({ context, form }: FormVisit): Promise<Page> {
         One rate serves this account and the instant-access savings account. Until a rate's first
         day ends you can withdraw it, or replace it by entering another for that day.
       </p>
-      <form class="card form-row" method="post" action="${LIST}">
+      <form class="card form-row" method="post" action="${RATES}">
         ${form.hidden} ${field({ ...form.of('annualPercent'), label: 'Percent a year' })}
         ${field({ ...form.of('validFrom'), label: 'First day', type: 'date' })}
         <button>Preview the change</button>
@@ -113,7 +103,7 @@ async function drawRates({ context, form }: FormVisit): Promise<Page> {
           html`<div class="row">
             ${rate.validFrom > day && badge('warning', 'Announced')}
             ${rate === current && badge('good', 'In force')}
-            ${rate.validFrom >= day && html`<a href="${LIST}/${rate.id}">Withdraw</a>`}
+            ${rate.validFrom >= day && html`<a href="${RATES}/${rate.id}">Withdraw</a>`}
           </div>`,
       })}`,
   };

@@ -5,17 +5,57 @@ import {
   decideRecovery,
   findRecovery,
   recoveryQueue,
+  waitingRecoveries,
   type RecoveryCase,
 } from '../../identity/recovery/review.ts';
+import { withApproval } from '../pages/approvals.ts';
 import type { Page } from '../pages/page.ts';
 import { facts, table, time } from '../pages/parts.ts';
-import type { Draw, FormPage, FormVisit, Section } from '../pages/section.ts';
+import {
+  approvalKind,
+  type Draw,
+  type FormPage,
+  type FormVisit,
+  type Queue,
+  type Section,
+} from '../pages/section.ts';
+import { takenBadges } from '../pages/taking.ts';
 import { photoCard, submittedPhoto } from './identity-case.ts';
 
 const decisionSchema = z.object({ decision: z.enum(['approved', 'rejected']) });
 
+const LIST = '/admin/recoveries';
+
+const queue: Queue = {
+  title: 'Recoveries',
+  path: '/recoveries',
+  right: 'check_identity',
+  waiting: waitingRecoveries,
+};
+
+const handingOver = approvalKind({
+  name: 'approve_recovery',
+  right: 'check_identity',
+  input: z.object({ id: z.uuid() }),
+  subject: async (context, { id }) => requestOf(await findRecovery(context, id)),
+
+  async describe(context, { id }) {
+    const { customerId, customerName, change } = await findRecovery(context, id);
+    const what = 'email' in change ? `the address ${change.email}` : 'a new password';
+
+    return { summary: `Recover the account of ${customerName}, with ${what}`, customerId };
+  },
+
+  async perform(context, { id }) {
+    await decideRecovery(context, id, 'approved');
+    return LIST;
+  },
+});
+
 export const recoveriesSection: Section = {
   menu: { group: 'Queues', label: 'Recoveries', path: '/recoveries', right: 'check_identity' },
+  queues: [queue],
+  approvals: [handingOver],
 
   routes(needing) {
     const routes = needing('check_identity');
@@ -29,28 +69,37 @@ export const recoveriesSection: Section = {
     routes.form(
       '/recoveries/:id',
       { schema: decisionSchema, page: casePage },
-      async ({ context, id }, { decision }) => {
+      async (visit, { decision }) => {
+        const { context, id } = visit;
+        if (decision === 'approved') return withApproval(visit, handingOver, { id });
+
         await decideRecovery(context, id, decision);
-        return '/admin/recoveries';
+        return LIST;
       },
     );
   },
 };
 
-const queuePage: Draw = async ({ context }) => ({
-  title: 'Recoveries',
-  body: html`<h1>Recoveries</h1>
-    <p class="muted">Customers who are locked out, and have sent a new selfie.</p>
-    ${table(await recoveryQueue(context), 'Nobody is waiting.', {
-      Name: ({ id, customerName }) => html`<a href="/admin/recoveries/${id}">${customerName}</a>`,
-      'Asks for': requestOf,
-      Submitted: ({ submittedAt }) => time(submittedAt),
-    })}`,
-});
+const queuePage: Draw = async ({ context }) => {
+  const recoveries = await recoveryQueue(context);
+
+  return {
+    title: 'Recoveries',
+    body: html`<h1>Recoveries</h1>
+      <p class="muted">Customers who are locked out, and have sent a new selfie.</p>
+      ${table(recoveries, 'Nobody is waiting.', {
+        Name: ({ id, customerName }) => html`<a href="${LIST}/${id}">${customerName}</a>`,
+        'Asks for': requestOf,
+        Submitted: ({ submittedAt }) => time(submittedAt),
+        Taken: await takenBadges(context, recoveries),
+      })}`,
+  };
+};
 
 const casePage: FormPage = {
   subject: async ({ context, id }) => requestOf(await findRecovery(context, id)),
   draw: drawCase,
+  queue,
 };
 
 async function drawCase({ context, id, form }: FormVisit): Promise<Page> {

@@ -1,5 +1,5 @@
-import { limits, Refusal, type Transaction } from '@pots/contract';
-import { sql, type Selectable } from 'kysely';
+import { Refusal, type Transaction } from '@pots/contract';
+import { sql } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
 import { audited, type OperatorContext } from '../../identity/audit/audit-log.ts';
 import { bookBankEntry } from '../../ledger/bank-entry.ts';
@@ -7,35 +7,16 @@ import { bankKeyOf } from '../../ledger/idempotency.ts';
 import { bookPayment } from '../../payments/booking.ts';
 import { doubleEntry } from '../../payments/books.ts';
 import { creditOnce } from '../../payments/credit.ts';
-import type { Tables } from '../../platform/database/tables.ts';
+import type { Database } from '../../platform/database/database.ts';
+import { fullNameInSql } from '../../platform/database/full-name.ts';
 import { faultyField } from '../../platform/http/problems.ts';
-import { hasComeUnstuck, STUCK_KINDS } from './stuck-payments.ts';
+import { isConfidential } from './open-cases.ts';
+import { STUCK_KINDS } from './stuck-payments.ts';
 
-export type OpenCase = Selectable<Tables['cases']> & { customerId: string | null };
+export { findOpenCase, listOpenCases, type OpenCase } from './open-cases.ts';
 
 const itsCustomerId = sql<string | undefined>`(
   select customer_id from accounts where accounts.id = account_id)`;
-
-/** Oldest first. */
-export function listOpenCases({ db }: Bank, filter: { id?: string } = {}): Promise<OpenCase[]> {
-  return db
-    .selectFrom('cases')
-    .leftJoin('accounts', 'accounts.id', 'accountId')
-    .selectAll('cases')
-    .select('customerId')
-    .where('resolvedAt', 'is', null)
-    .where((where) => where.not(hasComeUnstuck))
-    .where((where) => where.and({ 'cases.id': filter.id }))
-    .orderBy('createdAt')
-    .limit(limits.pageRows)
-    .execute();
-}
-
-export async function caseExists({ db }: Bank, id: string): Promise<boolean> {
-  const rows = await db.selectFrom('cases').select('id').where('id', '=', id).execute();
-
-  return rows.length > 0;
-}
 
 /** Its unplaced money goes to the account with this IBAN; without one, it counts as paid back. */
 export async function resolveCase(
@@ -80,21 +61,34 @@ export async function resolveCase(
         .execute();
     }
 
-    return { action: 'resolved a case', customerId, detail: `${kind} ${reference}: ${note}` };
+    return {
+      action: 'resolved a case',
+      customerId,
+      detail: `${kind} ${reference}: ${note}`,
+      isConfidential: isConfidential(kind),
+    };
   });
+}
+
+export function accountToPlaceIn(
+  db: Database,
+  iban: string,
+): Promise<{ id: string; customerId: string; name: string }> {
+  return db
+    .selectFrom('accounts')
+    .innerJoin('customers', 'customers.id', 'customerId')
+    .select(['accounts.id', 'customerId', fullNameInSql.as('name')])
+    .where('iban', '=', iban)
+    .where('state', '<>', 'closed')
+    .executeTakeFirstOrThrow(() =>
+      faultyField('iban', 'is not an account of ours that can receive money'),
+    );
 }
 
 /** The first choice stands, so two operators cannot give the money to two accounts. */
 function chooseAccount(context: OperatorContext, id: string, iban: string): Promise<void> {
   return audited(context, async (transaction) => {
-    const account = await transaction
-      .selectFrom('accounts')
-      .select(['id', 'customerId'])
-      .where('iban', '=', iban)
-      .where('state', '<>', 'closed')
-      .executeTakeFirstOrThrow(() =>
-        faultyField('iban', 'is not an account of ours that can receive money'),
-      );
+    const account = await accountToPlaceIn(transaction, iban);
 
     const { detail } = await transaction
       .updateTable('cases')

@@ -12,7 +12,7 @@ import { faultyField } from '../../platform/http/problems.ts';
 import { lastTakenAt } from '../../platform/jobs/due-rows.ts';
 import { PROVIDER_TIMEOUT_MS } from '../../providers/call-provider.ts';
 import { DELIVER_TRANSFERS } from '../transfers/send-transfers.ts';
-import type { OpenCase } from './resolve.ts';
+import type { OpenCase } from './open-cases.ts';
 
 /** Time enough for a call to the provider to end, and for its answer to be booked. */
 const CHASE_MS = 3 * PROVIDER_TIMEOUT_MS;

@@ -52,16 +52,28 @@ export async function previewRate(
   return { ...consequences, ...cost };
 }
 
-/** It takes the place of a rate with the same first day. A jump must have been typed twice. */
+/** Refuses what `scheduleRate` would. A jump must have been typed twice. */
+export async function checkRate(
+  db: Database,
+  clock: Clock,
+  { percentAgain, ...change }: RateChange & { percentAgain?: string },
+): Promise<Consequences & { insteadOf: string }> {
+  const consequences = await checkChange(db, clock, change);
+
+  const isTypedTwice = percentAgain && distance(percentAgain, change.annualPercent) === 0;
+  if (consequences.jumpsFrom && !isTypedTwice)
+    throw faultyField('percentAgain', 'is not the rate above');
+
+  return { ...consequences, insteadOf: (await rateOn(db, change.validFrom)).annualPercent };
+}
+
+/** It takes the place of a rate with the same first day. */
 export function scheduleRate(
   context: OperatorContext,
   { percentAgain, ...change }: RateChange & { percentAgain?: string },
 ): Promise<void> {
   return changeRates(context, async (transaction) => {
-    const { replaced, jumpsFrom } = await checkChange(transaction, context.clock, change);
-
-    const isTypedTwice = percentAgain && distance(percentAgain, change.annualPercent) === 0;
-    if (jumpsFrom && !isTypedTwice) throw faultyField('percentAgain', 'is not the rate above');
+    const { replaced } = await checkRate(transaction, context.clock, { ...change, percentAgain });
 
     const { capCents } = await rateOn(transaction, change.validFrom);
     // With an id of its own, so that a page about the replaced rate cannot withdraw this one.

@@ -33,17 +33,23 @@ export const LOOKS = [LOOKED_AT_PHOTO, LOOKED_AT_CUSTOMER];
 
 /** Runs `work` in a transaction together with the record of what it says it did. */
 export function audited(
-  { db, clock, operatorId, review }: Pick<Bank, 'db' | 'clock'> & Actor,
+  actor: Pick<Bank, 'db' | 'clock'> & Actor,
   work: (transaction: Database) => Promise<AuditedAction>,
 ): Promise<void> {
-  return db.transaction().execute(async (transaction) => {
-    const { detail = '', ...done } = await work(transaction);
+  return actor.db
+    .transaction()
+    .execute(async (db) => recordAction({ ...actor, db }, await work(db)));
+}
 
-    await transaction
-      .insertInto('auditLog')
-      .values({ operatorId, ...review, ...done, detail, createdAt: clock.now() })
-      .execute();
-  });
+/** For an action that changes nothing, or whose transaction `db` already is. */
+export async function recordAction(
+  { db, clock, operatorId, review }: Pick<Bank, 'db' | 'clock'> & Actor,
+  { detail = '', ...done }: AuditedAction,
+): Promise<void> {
+  await db
+    .insertInto('auditLog')
+    .values({ operatorId, ...review, ...done, detail, createdAt: clock.now() })
+    .execute();
 }
 
 /** Call it before showing a customer's data. An operator's looks within an hour make one line. */
@@ -61,7 +67,7 @@ export async function recordLook(
     .limit(1)
     .executeTakeFirst();
 
-  if (!last) await audited({ db, clock, operatorId }, async () => look);
+  if (!last) await recordAction({ db, clock, operatorId }, look);
 }
 
 /** Without confidential ones, which a form that came too late would give away. */

@@ -1,3 +1,4 @@
+import { Refusal } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
 import { after, DAY_MS } from '../../platform/clock.ts';
 import { audited, type OperatorOrCliContext } from '../audit/audit-log.ts';
@@ -36,13 +37,14 @@ export async function inviteOperator(
   return `${context.settings.publicUrl}/admin/invitations/${token}`;
 }
 
-export async function isOpenInvitation({ db, clock }: Bank, token: string): Promise<boolean> {
-  const invitation = await db
+export function findInvitation(
+  { db, clock }: Bank,
+  token: string,
+): Promise<{ email: string | null }> {
+  return db
     .selectFrom('operatorInvitations')
-    .select('tokenHash')
+    .select('email')
     .where('tokenHash', '=', hashToken(token))
     .where('expiresAt', '>', clock.now())
-    .executeTakeFirst();
-
-  return invitation !== undefined;
+    .executeTakeFirstOrThrow(() => new Refusal('not_found'));
 }

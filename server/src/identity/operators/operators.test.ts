@@ -20,22 +20,24 @@ const newPassword = 'a heron on the Amstel';
 const linkIn = ({ html }: { html: string }) =>
   /\/admin\/(?:invitations|password-resets)\/[\w-]+/u.exec(html)![0];
 
-const isSignedIn = async (operator: TestOperator) =>
-  (await operator.open('/admin')).path === '/admin/identity';
-
 const givePassword = (operator: TestOperator, password: string = operator.password) =>
   operator.submit('/admin/sign-in', { email: operator.email, password });
 
 test('a disabled operator is out at once, and so are their invitations', async ({
+  operator,
   colleague,
   actOnColleague,
 }) => {
-  const invitation = linkIn(await colleague.submit('/admin/operators', {}));
+  const asked = await colleague.submit('/admin/operators', {
+    email: 'new@pots.example',
+    role: 'support',
+  });
+  const invitation = linkIn(await operator.submit(`${asked.path}/approve`, {}));
   expect((await colleague.open(invitation)).status).toBe(200);
 
   await actOnColleague('disable');
 
-  expect(await isSignedIn(colleague)).toBe(false);
+  expect(await colleague.isSignedIn()).toBe(false);
   expect((await givePassword(colleague)).status).toBe(422);
   expect((await colleague.open(invitation)).status).toBe(404);
 });
@@ -43,7 +45,7 @@ test('a disabled operator is out at once, and so are their invitations', async (
 test('nobody disables themselves', async ({ operator }) => {
   await operator.submit(`/admin/operators/${await operator.id()}/disable`, {});
 
-  expect(await isSignedIn(operator)).toBe(true);
+  expect(await operator.isSignedIn()).toBe(true);
 });
 
 test('an operator who is enabled again signs in afresh: no old session, code or link works', async ({
@@ -57,11 +59,11 @@ test('an operator who is enabled again signs in afresh: no old session, code or 
   await actOnColleague('enable');
 
   await colleague.typeCode(oldCodePage);
-  expect(await isSignedIn(colleague)).toBe(false);
+  expect(await colleague.isSignedIn()).toBe(false);
   expect((await colleague.open(oldLink)).status).toBe(404);
 
   await colleague.typeCode(await givePassword(colleague));
-  expect(await isSignedIn(colleague)).toBe(true);
+  expect(await colleague.isSignedIn()).toBe(true);
 });
 
 test('an invitation tells a known or a disabled operator what to do, and stays good for another', async ({
@@ -78,7 +80,7 @@ test('an invitation tells a known or a disabled operator what to do, and stays g
   await actOnColleague('disable');
   expect(await join()).toContain('belongs to an operator who is disabled');
 
-  expect(await isSignedIn(await new TestOperator(bank).join(link))).toBe(true);
+  expect(await (await new TestOperator(bank).join(link)).isSignedIn()).toBe(true);
 });
 
 test('a new password takes a link and a code from the own mailbox, and signs other browsers out', async ({
@@ -94,7 +96,7 @@ test('a new password takes a link and a code from the own mailbox, and signs oth
   expect((await givePassword(colleague, newPassword)).status).toBe(422);
   await laptop.send(codePage, { code: bank.mailbox.codeFor(colleague.email) });
 
-  expect([await isSignedIn(laptop), await isSignedIn(colleague)]).toEqual([true, false]);
+  expect([await laptop.isSignedIn(), await colleague.isSignedIn()]).toEqual([true, false]);
   expect((await givePassword(colleague)).status).toBe(422);
   expect((await givePassword(colleague, newPassword)).status).toBe(200);
   expect((await laptop.open(link)).status).toBe(404);

@@ -6,6 +6,7 @@ import { audited, type OperatorOrCliContext } from '../audit/audit-log.ts';
 import { startChallenge } from '../auth/challenges.ts';
 import { hashNewPassword } from '../auth/passwords.ts';
 import { hashToken, randomToken } from '../auth/random-token.ts';
+import { nameAndAddress } from './operators.ts';
 import { signOutEverywhere } from './sessions.ts';
 
 type Resetting = Extract<ChallengeIntent, { purpose: 'operator_reset_password' }>;
@@ -28,9 +29,9 @@ export async function offerPasswordReset(
   const reset = { tokenHash: hashToken(token), expiresAt: after(context.clock.now(), DAY_MS) };
 
   await audited(context, async (transaction) => {
-    const { name } = await transaction
+    const operator = await transaction
       .selectFrom('operators')
-      .select('name')
+      .select(['name', 'email'])
       .where('id', '=', id)
       .where('disabledAt', 'is', null)
       .forShare()
@@ -42,7 +43,7 @@ export async function offerPasswordReset(
       .onConflict((conflict) => conflict.column('operatorId').doUpdateSet(reset))
       .execute();
 
-    return { action: 'made a password link', detail: name };
+    return { action: 'made a password link', detail: nameAndAddress(operator) };
   });
 
   return `${context.settings.publicUrl}/admin/password-resets/${token}`;

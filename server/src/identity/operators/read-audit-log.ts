@@ -1,5 +1,6 @@
-import { limits } from '@pots/contract';
-import { sql, type SqlBool } from 'kysely';
+import { limits, parseEmail, parseIban } from '@pots/contract';
+import { sql, type RawBuilder, type SqlBool } from 'kysely';
+import { z } from 'zod';
 import type { Bank } from '../../bank/bank.ts';
 import { fullNameInSql } from '../../platform/database/full-name.ts';
 import { LOOKS, type OperatorContext } from '../audit/audit-log.ts';
@@ -23,6 +24,8 @@ export interface AuditFilter {
   /** What they did, or approved. */
   operatorId?: string;
   customerId?: string;
+  /** An e-mail address, an IBAN or an id, as it was typed. */
+  customer?: string;
   action?: string;
   since?: Date;
   until?: Date;
@@ -40,7 +43,7 @@ export function readAuditLog(
   filter: AuditFilter,
   limit: number = limits.pageRows,
 ): Promise<AuditEntry[]> {
-  const { operatorId, customerId, action, since, until, before } = filter;
+  const { operatorId, customerId, customer, action, since, until, before } = filter;
 
   return context.db
     .selectFrom('auditLog')
@@ -60,6 +63,7 @@ export function readAuditLog(
       where.and(
         [
           operatorId && where('operatorId', '=', operatorId).or('approvedBy', '=', operatorId),
+          customer && where('customerId', '=', customerKnownAs(customer)),
           since && where('auditLog.createdAt', '>=', since),
           until && where('auditLog.createdAt', '<', until),
           before !== undefined && where('position', '<', before),
@@ -72,6 +76,18 @@ export function readAuditLog(
     .orderBy('position', 'desc')
     .limit(limit)
     .execute();
+}
+
+function customerKnownAs(text: string): RawBuilder<string> {
+  const [email, iban] = [parseEmail(text), parseIban(text)];
+
+  if (email.ok) {
+    return sql`(select customers.id from customers join logins on logins.id = auth_uid
+      where logins.email = ${email.value})`;
+  }
+  if (iban.ok) return sql`(select customer_id from accounts where iban = ${iban.value})`;
+
+  return sql`${z.uuid().safeParse(text).data ?? null}`;
 }
 
 export async function* wholeAuditLog(

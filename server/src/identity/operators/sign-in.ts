@@ -8,6 +8,7 @@ import { audited } from '../audit/audit-log.ts';
 import { passChallenge, startChallenge } from '../auth/challenges.ts';
 import { checkCredentials, hashNewPassword, type Credentials } from '../auth/passwords.ts';
 import { hashToken } from '../auth/random-token.ts';
+import { findInvitation } from './invitations.ts';
 import { knownBrowserId } from './known-browsers.ts';
 import { allOperators } from './operators.ts';
 import { finishPasswordReset } from './password-resets.ts';
@@ -20,6 +21,10 @@ export async function startJoining(
   invitation: string,
   { name, email, password }: Credentials & { name: string },
 ): Promise<string> {
+  const invited = await findInvitation(bank, invitation);
+  if (invited.email && invited.email !== email) {
+    throw faultyField('email', 'is not the one that this invitation is for');
+  }
   await refuseKnownAddress(bank, email);
 
   const intent: Joining = {
@@ -104,7 +109,7 @@ async function addOperator(
       .returning('id')
       .executeTakeFirstOrThrow(() => new Refusal('email_taken'));
 
-    return { action: 'joined', detail: email };
+    return { action: 'joined', detail: `${email}, as ${role}` };
   });
 
   return id;

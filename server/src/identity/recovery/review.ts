@@ -7,6 +7,7 @@ import { queueMail } from '../../platform/mail/outbox.ts';
 import { audited, type OperatorContext } from '../audit/audit-log.ts';
 import { changeLogin, lockLogin } from '../auth/logins.ts';
 import { removePhones } from '../auth/sign-out.ts';
+import type { WaitingWork } from '../operators/assignments.ts';
 import { recoveryRejectedEmail } from './emails.ts';
 
 export interface RecoveryCase {
@@ -40,6 +41,15 @@ export function recoveryQueue({ db }: Bank, filter: { id?: string } = {}): Promi
     .orderBy('submittedAt')
     .limit(limits.pageRows)
     .execute();
+}
+
+export function waitingRecoveries({ db }: Bank): WaitingWork {
+  return db
+    .selectFrom('openRecoveries')
+    .innerJoin('customers', 'customers.authUid', 'openRecoveries.authUid')
+    .select(['openRecoveries.id', 'submittedAt as since', fullNameInSql.as('title')])
+    .where('submittedAt', 'is not', null)
+    .$narrowType<{ since: Date }>();
 }
 
 export async function findRecovery(bank: Bank, id: string): Promise<RecoveryCase> {

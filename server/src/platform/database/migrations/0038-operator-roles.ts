@@ -14,6 +14,9 @@ export const operatorRoles = `
     add email text;
   alter table operator_invitations alter role drop default;
 
+  alter table cases add money jsonb;
+  create index on cases (account_id) where resolved_at is null;
+
   create table assignments (
     -- The id of a case, a conversation or other work in that queue.
     work_id uuid primary key,

@@ -32,6 +32,7 @@ export interface BackOfficeTables {
     accountId: string | null;
     detail: string;
     unplaced: { amountCents: number; book: 'suspense' | 'ideal' | 'card' } | null;
+    money: { amountCents: number; party: string; isOutgoing: boolean } | null;
     placedIn: string | null;
     verdict: 'arrived' | 'failed' | null;
     createdAt: Date;
