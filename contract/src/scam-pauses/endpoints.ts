@@ -22,7 +22,8 @@ export type Pause = z.output<typeof pauseSchema>;
 const transferCheckSchema = z.object({
   /** The payee's name poses as this bank, or as a safe account. */
   posesAsBank: z.boolean(),
-  isNewAccount: z.boolean(),
+  /** An account is new until a payment to it is a day old. */
+  payeeAccount: z.enum(['never_paid', 'new', 'known']),
   pause: pauseSchema.nullable(),
 });
 export type TransferCheck = z.output<typeof transferCheckSchema>;

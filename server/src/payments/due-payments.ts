@@ -1,10 +1,11 @@
-import { limits } from '@pots/contract';
+import { limits, type StoppableKind } from '@pots/contract';
 import { sql } from 'kysely';
 import type { Worker } from '../bank/feature.ts';
 import { anyOf, batched } from '../platform/database/batched.ts';
 import type { Database } from '../platform/database/database.ts';
 import { fullNameInSql } from '../platform/database/full-name.ts';
 import { forEachDueRow } from '../platform/jobs/due-work.ts';
+import { isRunning } from './stoppages.ts';
 
 export interface DuePayment {
   id: string;
@@ -25,8 +26,13 @@ export interface DuePayment {
 export async function forEachDuePayment(
   worker: Worker,
   handle: (payment: DuePayment) => Promise<unknown>,
+  /** They wait while the bank has paused this kind. */
+  kind?: StoppableKind,
 ): Promise<void> {
-  const rows = { table: 'pendingPayments', filter: sql<boolean>`task = ${worker.task}` } as const;
+  const rows = {
+    table: 'pendingPayments',
+    filter: sql<boolean>`task = ${worker.task} and ${kind ? isRunning(kind) : true}`,
+  } as const;
 
   await forEachDueRow(worker, rows, async ({ id }) => {
     const payment = await findPendingPayment(worker.db, id);

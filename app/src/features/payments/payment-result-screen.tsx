@@ -9,6 +9,10 @@ import { Notice } from '../../ui/notice.tsx';
 import { Screen } from '../../ui/screen.tsx';
 import { Text } from '../../ui/text.tsx';
 import { PayAgainButton } from '../payees/pay-again-button.tsx';
+import { AfterAScam } from '../scam-pauses/after-a-scam.tsx';
+import { CancelTransferButton } from '../scam-pauses/cancel-transfer-button.tsx';
+import { NeverCallCard } from '../scam-pauses/never-call-card.tsx';
+import { isCancelled } from '../scam-pauses/use-cancel-transfer.ts';
 import { BackToMerchant } from './back-to-merchant.tsx';
 import { attendTo, markAnswered } from './send-once.ts';
 import { isUndone } from './transaction-wording.ts';
@@ -23,10 +27,13 @@ export function PaymentResultScreen({
   const { message, summary, isKnown, transaction } = useResult(sent);
   const { text, ...headline } = message;
   const state = transaction && hasConcluded(transaction) ? transaction.state : 'pending';
+  const isPaused = transaction?.pausedUntil !== undefined;
+  const wasCancelled = transaction !== undefined && isCancelled(transaction);
+  const isAsWished = state === 'booked' || wasCancelled;
 
   useEffect(() => {
-    if (state !== 'pending') device.playHaptic(state === 'booked' ? 'success' : 'error');
-  }, [device, state]);
+    if (state !== 'pending') device.playHaptic(isAsWished ? 'success' : 'error');
+  }, [device, state, isAsWished]);
 
   useEffect(() => sent.unanswered && attendTo(sent.unanswered), [sent.unanswered]);
 
@@ -45,10 +52,11 @@ export function PaymentResultScreen({
       footer={
         <>
           {sent.merchant && <BackToMerchant merchant={sent.merchant} isTime={state === 'booked'} />}
-          {transaction && isUndone(transaction) && (
+          {transaction && isUndone(transaction) && !wasCancelled && (
             <PayAgainButton transaction={transaction} onLeave={noteSeen} />
           )}
-          <Button label={t('done')} onPress={finish} />
+          {transaction && <CancelTransferButton transaction={transaction} />}
+          <Button look={isPaused ? 'soft' : 'primary'} label={t('done')} onPress={finish} />
         </>
       }
     >
@@ -60,6 +68,8 @@ export function PaymentResultScreen({
           {text}
         </Text>
       </Headline>
+      {isPaused && <NeverCallCard />}
+      {wasCancelled && <AfterAScam />}
       {'wasSentBefore' in sent && (
         <Notice title={t('payments:sentBefore.title')} text={t('payments:sentBefore.text')} />
       )}

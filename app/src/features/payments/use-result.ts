@@ -4,6 +4,8 @@ import { useResolution, type Sent } from './send-once.ts';
 import { useTransaction } from '../../api/transactions.ts';
 import { useFormat } from '../../i18n/format.ts';
 import type { MessageProps } from '../../ui/message.tsx';
+import { isCancelled } from '../scam-pauses/use-cancel-transfer.ts';
+import { usePauseText } from '../scam-pauses/use-leaving-time.ts';
 import { useFailureText } from './transaction-wording.ts';
 
 interface Result {
@@ -16,15 +18,26 @@ interface Result {
 
 /** Follows a move or payment to its end. An unknown outcome is never worded as a failure. */
 export function useResult({ transaction: answer, unanswered }: Sent): Result {
-  const { t } = useTranslation(['payments', 'errors', 'ui']);
+  const { t } = useTranslation(['payments', 'errors', 'scamPauses', 'ui']);
   const { money, date } = useFormat();
 
   const resolution = useResolution(unanswered).data;
   const first = resolution?.outcome === 'done' ? resolution.transaction : answer;
   const transaction = useTransaction(first?.id).data ?? first;
   const failure = useFailureText(transaction);
+  const pause = usePauseText(transaction?.pausedUntil);
 
-  function ofTransaction({ state, type, potName: pot }: Transaction): MessageProps {
+  function ofTransaction(known: Transaction): MessageProps {
+    const { state, type, potName: pot } = known;
+
+    if (known.pausedUntil) return { icon: 'scam', tone: 'warning', ...pause };
+    if (isCancelled(known))
+      return {
+        icon: 'returned',
+        tone: 'accent',
+        title: t('scamPauses:cancelled'),
+        text: failure?.text,
+      };
     if (failure)
       return {
         icon: 'returned',

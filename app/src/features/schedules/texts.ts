@@ -81,6 +81,8 @@ export const en = {
   waiting: {
     account_blocked: 'Your account is blocked',
     account_closed: 'Your account is closed',
+    payments_stopped: 'We have paused transfers for a while',
+    stoppedText: 'The payment of {{date}} goes by itself once they resume.',
     pot_locked: '{{pot}} is locked',
     amount_owed: 'You must first repay what you owe',
     daily_limit_exceeded: 'This is over your daily limit',
@@ -203,6 +205,8 @@ export const nl: Translation<typeof en> = {
   waiting: {
     account_blocked: 'Je rekening is geblokkeerd',
     account_closed: 'Je rekening is opgeheven',
+    payments_stopped: 'We hebben overboekingen even stilgelegd',
+    stoppedText: 'De betaling van {{date}} gaat vanzelf zodra ze weer lopen.',
     pot_locked: '{{pot}} zit op slot',
     amount_owed: 'Los eerst af wat je nog moet betalen',
     daily_limit_exceeded: 'Hiermee ga je over je daglimiet',

@@ -32,10 +32,11 @@ function Waiting({ schedule: { potId, toPotId, amountCents }, day, obstacle }: P
 
   if (obstacle !== 'insufficient_funds') {
     const title = t(`waiting.${obstacle}`, { pot: pot.name, defaultValue: t('waiting.unknown') });
+    const text = t(obstacle === 'payments_stopped' ? 'waiting.stoppedText' : 'waiting.text', dates);
 
     return (
       <>
-        <Notice icon="waiting" title={title} text={t('waiting.text', dates)} />
+        <Notice icon="waiting" title={title} text={text} />
         <ObstacleNotice obstacle={obstacle} pot={pot} amountCents={amountCents} />
       </>
     );

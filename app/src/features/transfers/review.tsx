@@ -6,10 +6,11 @@ import {
   type SigningKey,
 } from '@pots/contract';
 import { CommonActions } from '@react-navigation/native';
-import type { PropsWithChildren, ReactNode } from 'react';
+import { useState, type PropsWithChildren, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useFormat } from '../../i18n/format.ts';
 import type { AccountRoutes, ScreenProps } from '../../navigation/routes.ts';
+import { Button } from '../../ui/button.tsx';
 import { Card, Fact } from '../../ui/card.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { useDebounced } from '../../ui/use-debounced.ts';
@@ -19,6 +20,8 @@ import { PayButton } from '../payments/pay-button.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
 import type { Sending } from '../payments/use-send.ts';
 import { PayingPot } from '../pots/paying-pot.tsx';
+import { ScamWarning, type Purpose } from '../scam-pauses/scam-warning.tsx';
+import { useScamCheck } from '../scam-pauses/use-scam-check.ts';
 import { NameCheckNotice } from './name-check-notice.tsx';
 import { RepeatNotice } from './repeat-notice.tsx';
 
@@ -38,7 +41,7 @@ interface Props extends ReviewScreenProps, PropsWithChildren {
   leftInPotCents?: number;
 }
 
-/** What a transfer for now and one for later have in common: whom it pays, and the name check. */
+/** What a transfer for now and one for later have in common: whom it pays, and the checks on that. */
 export function Review({
   navigation,
   route: { params: transfer },
@@ -59,6 +62,19 @@ export function Review({
   const isResultUnread = useDebounced(useHasLasted(check.isPending, SLOW_CHECK_MS), READING_MS);
   const isWrongName = check.data?.result === 'no_match';
 
+  const scam = useScamCheck(
+    { payee: { payeeName, iban }, amountCents, day: transfer.timing?.firstDay },
+    { isCheckingName: check.isPending, isSent: isBusy },
+  );
+  const [isWarned, setIsWarned] = useState(false);
+
+  const payment = { obstacle, error: refusal, onConfirmed: send };
+  const button = {
+    label: isWrongName ? labels.anyway : labels.usual,
+    look: isWrongName ? 'danger' : 'primary',
+    isBusy: isBusy || check.isPending || isResultUnread || scam.isPending,
+  } as const;
+
   /** In the form too, for whoever goes back to it. */
   function correctName(name: string): void {
     const form = navigation.getState().routes.at(-2);
@@ -67,20 +83,27 @@ export function Review({
     navigation.dispatch({ ...CommonActions.setParams({ payeeName: name }), source: form?.key });
   }
 
+  if (isWarned && scam.warning) {
+    const warning = { check: scam.warning, amountCents, payeeName, isBusy };
+
+    return (
+      <ScamWarning title={t('review')} purpose={purposeOf(transfer)} {...warning}>
+        {(goOn) => <PayButton {...payment} {...goOn} isBusy={isBusy} />}
+      </ScamWarning>
+    );
+  }
+
   return (
     <Screen
       header={<TopBar title={t('review')} />}
       footer={
         <>
           <PayingPot pot={pot} />
-          <PayButton
-            label={isWrongName ? labels.anyway : labels.usual}
-            look={isWrongName ? 'danger' : 'primary'}
-            obstacle={obstacle}
-            error={refusal}
-            onConfirmed={send}
-            isBusy={isBusy || check.isPending || isResultUnread}
-          />
+          {scam.warning && !obstacle ? (
+            <Button {...button} onPress={() => setIsWarned(true)} />
+          ) : (
+            <PayButton {...payment} {...button} />
+          )}
         </>
       }
     >
@@ -108,4 +131,10 @@ export function Review({
       </Card>
     </Screen>
   );
+}
+
+function purposeOf({ timing, replaced }: AccountRoutes['ReviewTransfer']): Purpose {
+  if (!timing) return 'pay';
+
+  return replaced ? 'change' : 'schedule';
 }

@@ -14,6 +14,7 @@ import { useOnChange } from '../../ui/use-on-change.ts';
 import { IbanField, PayeeNameField } from '../payees/payee-fields.tsx';
 import { PayeeSuggestions } from '../payees/payee-suggestions.tsx';
 import { selectFunds } from '../payments/amount-rules.ts';
+import { HaltNotice } from '../payments/halt-notice.tsx';
 import { ObstacleNotice } from '../payments/obstacle-notice.tsx';
 import { PotChoice } from '../pots/pot-choice.tsx';
 import { PhoneTooNewNotice, StartsShortNotice } from '../schedules/plan-notices.tsx';
@@ -93,6 +94,7 @@ export function TransferScreen({
         />
       }
     >
+      <HaltNotice kind="transfers" />
       <Card>
         <PotChoice
           side="from"

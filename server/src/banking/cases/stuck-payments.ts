@@ -1,6 +1,8 @@
+import type { StoppableKind } from '@pots/contract';
 import { sql, type RawBuilder, type SqlBool } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
 import { openCase } from '../../payments/cases.ts';
+import { isRunning } from '../../payments/stoppages.ts';
 import { before, DAY_MS, HOUR_MS } from '../../platform/clock.ts';
 import { euros } from '../../platform/euros.ts';
 import { CONFIRM_IDEAL_PAYMENTS } from '../ideal/operations/hold-payment.ts';
@@ -13,6 +15,8 @@ export const STUCK_KINDS = ['stuck_payment', 'stuck_between_customers'] as const
 
 interface Route {
   task: string;
+  /** While the bank has paused these, none of them is stuck. */
+  payments: StoppableKind;
   kind: (typeof STUCK_KINDS)[number];
   patienceMs: number;
   complaint: string;
@@ -22,18 +26,21 @@ interface Route {
 const ROUTES: Route[] = [
   {
     task: SEND_TRANSFERS,
+    payments: 'transfers',
     kind: 'stuck_payment',
     patienceMs: DAY_MS,
     complaint: 'After a day, clearing has given no outcome for a transfer',
   },
   {
     task: CONFIRM_IDEAL_PAYMENTS,
+    payments: 'ideal_payments',
     kind: 'stuck_payment',
     patienceMs: HOUR_MS,
     complaint: 'After an hour, the iDEAL scheme has not confirmed a payment',
   },
   {
     task: DELIVER_TRANSFERS,
+    payments: 'transfers',
     kind: 'stuck_between_customers',
     patienceMs: HOUR_MS,
     complaint: 'After an hour, we have not finished our own transfer',
@@ -62,7 +69,7 @@ export async function updateStuckPaymentCases(bank: Bank): Promise<void> {
 
 async function openCasesOn(
   bank: Bank,
-  { task, kind, patienceMs, complaint }: Route,
+  { task, payments: stoppableKind, kind, patienceMs, complaint }: Route,
 ): Promise<void> {
   const itsCase = bank.db
     .selectFrom('cases')
@@ -75,6 +82,7 @@ async function openCasesOn(
     .innerJoin('payments', 'payments.id', 'pendingPayments.id')
     .select(['payments.id as reference', 'payments.accountId', 'amountCents'])
     .where('task', '=', task)
+    .where(isRunning(stoppableKind))
     .where('firstDueAt', '<=', before(bank.clock.now(), patienceMs))
     .where((where) => where.not(where.exists(itsCase)))
     .limit(PAYMENTS_PER_SWEEP)

@@ -6,7 +6,7 @@ import { callProviderInRequest } from '../../providers/call-provider.ts';
 import { NAME_CHECK_TIMEOUT_MS, type NameQuestion } from '../../providers/clearing.ts';
 import { rememberNameCheck } from '../scam-pauses/name-checks.ts';
 import { isOurIban } from '../transfers/our-ibans.ts';
-import { matchName } from './match-name.ts';
+import { checkOurHolder } from './name-questions.ts';
 
 const NOT_POSSIBLE = { result: 'not_possible' } as const;
 
@@ -17,7 +17,7 @@ export const checkPayeeName: Handler<'checkPayeeName'> = async (
 ) => {
   await countAttempt(bank, { nameChecks: accountId });
 
-  const ask = isOurIban(bank, payeeIban) ? askOurselves : askClearing;
+  const ask = isOurIban(bank, payeeIban) ? checkOurHolder : askClearing;
   const check = fitToShow(await ask(bank, { payeeName, payeeIban }));
   await rememberNameCheck(bank, { accountId, iban: payeeIban, payeeName, result: check.result });
 
@@ -31,22 +31,6 @@ function fitToShow(check: NameCheck): NameCheck {
   const registeredName = salvageText(check.registeredName, limits.nameLength);
 
   return registeredName ? { ...check, registeredName } : NOT_POSSIBLE;
-}
-
-/** An unknown or closed account answers as someone else's does, so that none can be told apart. */
-async function askOurselves(
-  { db }: Bank,
-  { payeeName, payeeIban }: NameQuestion,
-): Promise<NameCheck> {
-  const holder = await db
-    .selectFrom('accounts')
-    .innerJoin('customers', 'customers.id', 'customerId')
-    .select(['firstName', 'lastName'])
-    .where('iban', '=', payeeIban)
-    .where('state', '<>', 'closed')
-    .executeTakeFirst();
-
-  return holder ? matchName(payeeName, holder) : { result: 'no_match' };
 }
 
 async function askClearing(

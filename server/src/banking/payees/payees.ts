@@ -43,7 +43,7 @@ export const removePayee: Handler<'removePayee'> = ({ db }, { iban }, { accountI
     return readPayees(transaction, accountId);
   });
 
-/** An account that turned out to be closed, or not to exist, is no recent payee. */
+/** An account that turned out to be closed, or not to exist, or whose transfer was cancelled, is no recent payee. */
 async function readPayees(db: Database, accountId: string): Promise<Output<'listPayees'>> {
   const { rows: payees } = await sql<Payee>`
     with saved as (
@@ -53,7 +53,7 @@ async function readPayees(db: Database, accountId: string): Promise<Output<'list
       from (${lastTransferToEach(accountId)}) as paid
         left join removed_payees using (account_id, iban)
       where position > coalesce(up_to_position, 0)
-        and coalesce(failure_reason, '') not in ('wrong_account', 'account_closed')
+        and coalesce(failure_reason, '') not in ('wrong_account', 'account_closed', 'cancelled_by_customer')
     )
     select iban,
       coalesce(saved.payee_name, recent.payee_name) as payee_name,

@@ -17,6 +17,15 @@ const readMoney = defineRead<object, number>(
    from accounts where id = wanted."accountId"`,
 )({});
 
+const readWasPaid = defineRead<{ iban: string }, boolean>(
+  { iban: 'text' },
+  `select to_json(exists (
+    select from new_account_transfers as sent
+    where sent.account_id = wanted."accountId" and sent.iban = wanted.iban
+      and (select failure_reason is null from payments where id = sent.id)
+    offset 0))`,
+);
+
 /** A forecast by the rule that judges the transfer itself. */
 export const checkTransfer: Handler<'checkTransfer'> = async (bank, input, { accountId }) => {
   const { amountCents, day } = input;
@@ -26,19 +35,25 @@ export const checkTransfer: Handler<'checkTransfer'> = async (bank, input, { acc
   const planned = day && new Date(instantOn(day, BILLS_TIME));
   const at = planned && planned > now ? planned : now;
 
-  const reads = [readNewAccount(payee, at), readNameCheck(payee, now), readMoney];
-  const [newAccount, nameCheck, moneyCents] = (await readAll<unknown>(
+  const reads = [
+    readNewAccount(payee, at),
+    readNameCheck(payee, now),
+    readMoney,
+    readWasPaid(payee),
+  ];
+  const [newAccount, nameCheck, moneyCents, wasPaid] = (await readAll<unknown>(
     connectionOf(bank.db),
     reads.map((read) => read(accountId)),
-  )) as [NewAccount | null, SeenCheck, number];
+  )) as [NewAccount | null, SeenCheck, number, boolean];
 
   const { payeeName } = payee;
+  const unknownAccount = wasPaid ? 'new' : 'never_paid';
   const transfer = newAccount && { ...newAccount, nameCheck, payeeName, amountCents, moneyCents };
 
   return {
     // Whoever asks by a link goes by the name in their passport.
     posesAsBank: posesAsBank(payeeName, 'requestToken' in input.payee ? 'match' : nameCheck),
-    isNewAccount: newAccount !== null,
+    payeeAccount: newAccount ? unknownAccount : 'known',
     pause: transfer && pauseFor(transfer, at.toISOString()),
   };
 };

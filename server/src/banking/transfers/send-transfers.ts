@@ -13,6 +13,7 @@ import { creditPayee } from './credit-payee.ts';
 import type { Source } from './operations/credit-transfer.ts';
 import { isOurIban } from './our-ibans.ts';
 import { failureReasonOf } from './reason-codes.ts';
+import { toSepaTransfer } from './sepa-transfer.ts';
 
 export const SEND_TRANSFERS = 'send-transfers';
 export const DELIVER_TRANSFERS = 'deliver-transfers';
@@ -31,9 +32,13 @@ export async function sendDueTransfers(worker: Worker): Promise<void> {
   const { clearing } = worker.providers;
   if (!clearing) return;
 
-  await forEachDuePayment(worker, (payment) =>
-    callProvider((options) => clearing.sendTransfer(fitFor(clearing, payment), options)),
-  );
+  await forEachDuePayment(worker, (payment) => send(worker, clearing, payment), 'transfers');
+}
+
+async function send({ db }: Bank, clearing: Clearing, payment: DuePayment): Promise<void> {
+  const transfer = await toSepaTransfer(db, fitFor(clearing, payment));
+
+  await callProvider((options) => clearing.sendTransfer(transfer, options));
 }
 
 /**
@@ -41,20 +46,24 @@ export async function sendDueTransfers(worker: Worker): Promise<void> {
  * still pending, and runs again.
  */
 export function deliverDueTransfers(worker: Worker): Promise<void> {
-  return forEachDuePayment(worker, async (payment) => {
-    const { id: paymentId, accountId } = payment;
+  return forEachDuePayment(
+    worker,
+    async (payment) => {
+      const { id: paymentId, accountId } = payment;
 
-    const source = {
-      key: bankKeyOf('transfer', paymentId),
-      from: 'between_customers',
-    } as const;
-    const failure = await deliver(worker, payment, source);
+      const source = {
+        key: bankKeyOf('transfer', paymentId),
+        from: 'between_customers',
+      } as const;
+      const failure = await deliver(worker, payment, source);
 
-    const conclusion = failure
-      ? failPayment(paymentId, failure)
-      : settlePayment(paymentId, source.from);
-    await bookConclusion(worker, accountId, conclusion);
-  });
+      const conclusion = failure
+        ? failPayment(paymentId, failure)
+        : settlePayment(paymentId, source.from);
+      await bookConclusion(worker, accountId, conclusion);
+    },
+    'transfers',
+  );
 }
 
 /** Credits the payee, or returns why not. Whoever pays a request learns nothing of that account. */

@@ -19,16 +19,18 @@ const LETTER_OF = new Map(
   ),
 );
 
-/** The same for spellings that read alike: "P0tts" and "pots", "veiIige" and "veilige". */
+/** The same for spellings that read alike: "P0ts" and "pots", "veiIige" and "veilige". */
 function skeletonOf(text: string): string {
   return Array.from(text.normalize('NFKD').toLowerCase(), (sign) => LETTER_OF.get(sign) ?? sign)
     .join('')
-    .replace(/\p{M}/gu, '')
-    .replace(/(\p{L})\1+/gu, '$1');
+    .replace(/\p{M}/gu, '');
 }
 
+/** A pattern for these words, in which any letter may be single or double. */
 function anyOf(words: string): string {
-  return `(?:${words.split(' ').map(skeletonOf).join('|')})`;
+  const patterns = words.split(' ').map((word) => skeletonOf(word).replace(/(.)\1*/gu, '$1+'));
+
+  return `(?:${patterns.join('|')})`;
 }
 
 const BANK = anyOf('pots potz');
@@ -48,24 +50,20 @@ const ALWAYS = new RegExp(
   `^(?:${SAFE}${anyOf('bank spaar savings')}?${ACCOUNT}|${BANK}${OF_A_BANK}+(?:desk)?|${OF_A_BANK}+${BANK})$`,
   'u',
 );
-const BANK_ALONE = new RegExp(`^${BANK}$`, 'u');
+// Potts is a common surname, so here a double letter counts.
+const BANK_ALONE = /^pot[sz]$/u;
 
 /**
  * Whether a payee's name poses as this bank or as a safe account. The word Pots alone does not, for
  * someone whose bank confirms that name.
  */
 export function posesAsBank(payeeName: string, nameCheck: NameCheck['result'] | null): boolean {
-  const runs = runsOfWords(payeeName);
+  const runs = runsOfWords(payeeName).map(skeletonOf);
 
   return (
-    runs.some((run) => ALWAYS.test(skeletonOf(run))) ||
-    (nameCheck !== 'match' && runs.some(readsAsOurName))
+    runs.some((run) => ALWAYS.test(run)) ||
+    (nameCheck !== 'match' && runs.some((run) => BANK_ALONE.test(run)))
   );
-}
-
-/** Potts is a common surname, so here a double letter counts. */
-function readsAsOurName(run: string): boolean {
-  return Array.from(run).length === 'pots'.length && BANK_ALONE.test(skeletonOf(run));
 }
 
 /** "ab", "a" and "b" for "a b". */

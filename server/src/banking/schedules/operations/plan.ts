@@ -81,6 +81,7 @@ export function changeSchedule(key: IdempotencyKey, id: string, plan: Plan): OnS
     const planned = {
       ...before,
       ...plan,
+      plannedAt: context.now,
       skippedDay: keepsDays ? before.skippedDay : null,
       nameCheck: plan.nameCheck ?? (keepsPayee ? before.nameCheck : null),
     };
@@ -163,6 +164,7 @@ function faultIn(
   if (schedule.toPotId) return undefined;
 
   if (account.state === 'blocked') return 'account_blocked';
+  if (account.isLocked) return 'account_locked';
   if (schedule.iban === account.iban) return 'own_iban';
 
   return schedule.amountCents > limits.transferCents ? 'transfer_limit_exceeded' : undefined;

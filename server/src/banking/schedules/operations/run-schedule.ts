@@ -2,7 +2,7 @@ import { addDays, type Category, type Day, type PaymentObstacle } from '@pots/co
 import { potOf, type Account } from '../../../ledger/account.ts';
 import { bankKeyOf, paymentIdOf } from '../../../ledger/idempotency.ts';
 import type { DecisionContext, Effect } from '../../../ledger/operation.ts';
-import { billEffects, BILLS_CHANGED, nextTry } from '../../../payments/bills.ts';
+import { billEffects, BILLS_CHANGED, isNewWait, nextTry } from '../../../payments/bills.ts';
 import { obstacleInPot, obstacleTo } from '../../../payments/checks.ts';
 import { readChosenCategory } from '../../../payments/chosen-categories.ts';
 import { readCounters, type AccountCounters } from '../../../payments/counters.ts';
@@ -86,7 +86,9 @@ export function runSchedule(occurrence: Occurrence): PaymentOperation<Found> {
       newAccount: newAccount && { ...newAccount, nameCheck: schedule.nameCheck },
     } as const;
 
-    return obstacleTo(outgoing, context) ?? sendOrPause(outgoing, transfer, context);
+    return (
+      obstacleTo({ ...outgoing, isBill: true }, context) ?? sendOrPause(outgoing, transfer, context)
+    );
   }
 
   return {
@@ -130,13 +132,15 @@ function waitOrGiveUp(
   context: DecisionContext,
 ): Effect[] {
   const bill = billOf(schedule);
-  const dueAt = nextTry(instantOn(addDays(bill.lastDay, 1), '00:00'), context);
+  const dueAt = nextTry(instantOn(addDays(bill.lastDay, 1), '00:00'), context, obstacle);
 
   if (!dueAt) {
     const rest = continuedFrom(schedule, addDays(bill.day, 1));
     return [saveSchedule(rest), ...billEffects({ type: 'bill_unpaid', bill, obstacle })];
   }
 
-  const news = schedule.obstacle ? [] : billEffects({ type: 'bill_waiting', bill, obstacle });
+  const news = isNewWait(schedule.obstacle, obstacle)
+    ? billEffects({ type: 'bill_waiting', bill, obstacle })
+    : [];
   return [saveSchedule({ ...schedule, obstacle, dueAt }), ...news];
 }

@@ -21,8 +21,17 @@ const WRONG_ACCOUNT: Partial<Record<FailureReason, Localised>> = {
   account_blocked: { en: 'That account is blocked. ', nl: 'Die rekening is geblokkeerd. ' },
 };
 
-function whyOf({ reason }: MoneyBack): Localised | undefined {
+function faultInAccount({ reason }: MoneyBack): Localised | undefined {
   return WRONG_ACCOUNT[reason ?? 'unspecified'];
+}
+
+const UNREACHABLE = {
+  en: 'The other bank could not be reached, so try again. ',
+  nl: 'De andere bank was niet bereikbaar, dus probeer het opnieuw. ',
+};
+
+function whyOf(facts: MoneyBack): Localised | undefined {
+  return facts.reason === 'bank_unreachable' ? UNREACHABLE : faultInAccount(facts);
 }
 
 const explain = {
@@ -55,7 +64,7 @@ function payAgain(facts: MoneyBack): Action | undefined {
 
   const form = { screen: 'transfer', potId: pot.id, amountCents, payeeName: name ?? '' } as const;
 
-  return whyOf(facts)
+  return faultInAccount(facts)
     ? {
         label: { en: 'Pay to another account', nl: 'Betaal naar een andere rekening' },
         opens: { ...form, ...transfer, iban: undefined },
