@@ -13,6 +13,8 @@ export interface Endpoint {
   signed?: true | 'byPasscode';
   /** A phone that the account had not seen before must be four hours old. */
   refusesNewPhones?: true;
+  /** It would help a thief, so it is refused while the customer has locked everything. */
+  refusesWhileLocked?: true;
   /** Fields named in the path travel there; the others in the query (GET, DELETE) or as JSON. */
   input: z.ZodType;
   /** The input field whose bytes are the body, in place of JSON. */

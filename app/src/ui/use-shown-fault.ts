@@ -8,6 +8,7 @@ const TYPING_PAUSE_MS = 1200;
 const CERTAIN_FAULTS: ReadonlySet<Fault> = new Set([
   'account_blocked',
   'account_closed',
+  'account_locked',
   'amount_ambiguous',
   'amount_negative',
   'amount_owed',
@@ -21,6 +22,7 @@ const CERTAIN_FAULTS: ReadonlySet<Fault> = new Set([
   'name_too_long',
   'new_phone_limit_exceeded',
   'own_iban',
+  'payments_stopped',
   'pot_locked',
   'pot_name_too_long',
   'reference_needs_dutch_iban',

@@ -41,6 +41,8 @@ export const declineSchema = z.object({
     'card_blocked',
     'account_blocked',
     'account_closed',
+    'account_locked',
+    'payments_stopped',
     'pot_locked',
     'insufficient_funds',
     'amount_owed',

@@ -15,6 +15,7 @@ export const cardEndpoints = {
     path: '/cards',
     access: 'accountHolder',
     signed: true,
+    refusesWhileLocked: true,
     input: z.strictObject({ idempotencyKey: id }),
     output: cardSchema,
     refusals: [
@@ -32,6 +33,7 @@ export const cardEndpoints = {
     path: '/cards/:cardId/activation',
     access: 'accountHolder',
     signed: true,
+    refusesWhileLocked: true,
     input: z.strictObject({
       cardId: id,
       last4: fourDigits,
@@ -68,6 +70,7 @@ export const cardEndpoints = {
     access: 'accountHolder',
     signed: true,
     refusesNewPhones: true,
+    refusesWhileLocked: true,
     input: z.strictObject({ cardId: id, idempotencyKey: id }),
     output: cardSchema,
     refusals: [
@@ -94,6 +97,7 @@ export const cardEndpoints = {
     access: 'accountHolder',
     signed: true,
     refusesNewPhones: true,
+    refusesWhileLocked: true,
     input: z.strictObject({ cardId: id, use: z.enum(cardUses), idempotencyKey: id }),
     output: cardSchema,
     refusals: ['not_found', 'card_blocked', 'idempotency_key_reused', 'idempotency_key_voided'],
@@ -105,6 +109,7 @@ export const cardEndpoints = {
     access: 'accountHolder',
     signed: true,
     refusesNewPhones: true,
+    refusesWhileLocked: true,
     input: z.strictObject({ cardId: id, pin: fourDigits, idempotencyKey: id }),
     output: cardSchema,
     refusals: [

@@ -43,6 +43,7 @@ export const closingEndpoints = {
     access: 'accountHolder',
     signed: 'byPasscode',
     refusesNewPhones: true,
+    refusesWhileLocked: true,
     input: z.strictObject({ idempotencyKey: id }),
     output: nothing,
     refusals: [

@@ -34,6 +34,7 @@ export const dailyLimitEndpoints = {
     access: 'accountHolder',
     signed: 'byPasscode',
     refusesNewPhones: true,
+    refusesWhileLocked: true,
     input: z.strictObject({ limitCents, idempotencyKey: id }),
     output: dailyLimitSchema,
     refusals: ['limit_not_higher', 'idempotency_key_reused', 'idempotency_key_voided'],

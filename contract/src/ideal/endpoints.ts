@@ -50,6 +50,8 @@ export const idealEndpoints = {
       'daily_limit_exceeded',
       'new_phone_limit_exceeded',
       'account_blocked',
+      'account_locked',
+      'payments_stopped',
       'account_closed',
       'idempotency_key_reused',
       'idempotency_key_voided',

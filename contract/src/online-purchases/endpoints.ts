@@ -53,6 +53,8 @@ export const onlinePurchaseEndpoints = {
       'card_blocked',
       'online_switched_off',
       'account_blocked',
+      'account_locked',
+      'payments_stopped',
       'account_closed',
       'pot_locked',
       'insufficient_funds',

@@ -117,6 +117,8 @@ export const paymentRequestEndpoints = {
       'request_too_high',
       'own_iban',
       'account_blocked',
+      'account_locked',
+      'payments_stopped',
       'account_closed',
       'pot_locked',
       'insufficient_funds',

@@ -21,6 +21,7 @@ export const profileEndpoints = {
     access: 'accountHolder',
     signed: true,
     refusesNewPhones: true,
+    refusesWhileLocked: true,
     input: contactFields.extend({ idempotencyKey: id }).transform(readAddress),
     output: profileSchema,
     refusals: ['idempotency_key_reused', 'idempotency_key_voided'],

@@ -36,6 +36,7 @@ const TRANSFER_REFUSALS = [
   ...PLAN_REFUSALS,
   'not_launched',
   'account_blocked',
+  'account_locked',
   'own_iban',
   'transfer_limit_exceeded',
   'transfers_unavailable',
@@ -99,7 +100,7 @@ export const scheduleEndpoints = {
     refusesNewPhones: true,
     input: whichSchedule.extend({ idempotencyKey: id }),
     output: scheduleSchema,
-    refusals: [...RESUME_REFUSALS, 'account_blocked'],
+    refusals: [...RESUME_REFUSALS, 'account_blocked', 'account_locked'],
   },
   scheduleMove: {
     summary: 'Have money moved between two pots, as `scheduleTransfer` has it sent.',

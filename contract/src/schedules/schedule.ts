@@ -7,6 +7,7 @@ import { rhythms } from './rhythm.ts';
 export const paymentObstacles = [
   'account_blocked',
   'account_closed',
+  'payments_stopped',
   'pot_locked',
   'insufficient_funds',
   'amount_owed',
@@ -33,7 +34,7 @@ export const scheduleSchema = z.object({
   nextDay: daySchema.nullable(),
   /** The last day that the customer skipped. */
   skippedDay: daySchema.nullable(),
-  /** Why the payment of `nextDay` has not gone. It is tried through the second day after. */
+  /** Why the payment of `nextDay` has not gone. It is tried through the second day after, or until a stoppage ends. */
   obstacle: z.enum(paymentObstacles).nullable(),
 });
 export type Schedule = z.output<typeof scheduleSchema>;

@@ -47,6 +47,7 @@ export const securityEndpoints = {
     method: 'POST',
     path: '/security/email-changes',
     ...changeOfSignIn,
+    refusesWhileLocked: true,
     input: codeRequest.extend({ email }),
     output: challenge,
     refusals: ['too_many_codes', 'too_many_attempts'],

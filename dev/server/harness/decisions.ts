@@ -28,6 +28,7 @@ export interface Situation extends Partial<AccountCounters> {
   /** Cents by name. A pot's name is its id too. */
   pots?: Record<string, number>;
   state?: Account['state'];
+  isLocked?: boolean;
   lockedPot?: string;
 }
 
@@ -55,6 +56,7 @@ export function accountIn(situation: Situation): Account {
     id: 'account',
     iban: 'NL68POTS0602815451',
     state,
+    isLocked: situation.isLocked ?? false,
     pots: Object.entries(pots).map(([name, balanceCents]) => ({
       id: name,
       name,
@@ -82,6 +84,7 @@ export function countersIn(situation: Situation): AccountCounters {
     dailyLimitCents: limits.dailyPaymentsCents,
     raisedLimitCents: null,
     raisedLimitAt: null,
+    stoppedKinds: [],
     ...situation,
   };
 }

@@ -14,6 +14,8 @@ export interface Caller extends Omit<TokenSubject, 'accountId'> {
   newUntil: Date | null;
   /** Null until the customer is approved. */
   accountId: string | null;
+  /** The customer has locked everything. */
+  isLocked: boolean;
 }
 
 export type AccountHolder = Caller & { accountId: string };

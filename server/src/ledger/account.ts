@@ -18,6 +18,8 @@ export interface Account {
   id: string;
   iban: string;
   state: AccountState;
+  /** The customer has locked everything. */
+  isLocked: boolean;
   pots: LivePot[];
 }
 

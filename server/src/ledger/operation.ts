@@ -19,11 +19,18 @@ export function defineRead<Wanted extends object, Value>(
   return (wanted) => (accountId) => lookUp({ ...wanted, accountId });
 }
 
-/** Columns that a feature keeps on the account's own row. */
-export function defineAccountRead<Row>(columns: Columns<Row>): Read<Row> {
-  const select = `select ${selectList(columns, 'accounts')} from accounts where id = wanted."accountId"`;
+/** Columns that a feature keeps on the account's own row, and any SQL that is read with them. */
+export function defineAccountRead<Row, Extra = unknown>(
+  columns: Columns<Row>,
+  extra?: Record<keyof Extra, string>,
+): Read<Row & Extra> {
+  const items = Object.entries<string>(extra ?? {}).map(([field, sql]) => `${sql} as "${field}"`);
+  const list = [selectList(columns, 'accounts'), ...items].join(', ');
 
-  return defineRead<object, Row>({}, oneRow(select))({});
+  return defineRead<object, Row & Extra>(
+    {},
+    oneRow(`select ${list} from accounts where id = wanted."accountId"`),
+  )({});
 }
 
 /** A fact that a commit announces. It is stored as JSON. */

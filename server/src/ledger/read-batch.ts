@@ -39,7 +39,8 @@ function defineLock(lock: string): (wanted: { id: string }) => Lookup<AccountRow
   return defineLookup(
     { id: 'uuid' },
     oneRow(`
-      select id, iban, state, revision, last_booking_day as "lastBookingDay"
+      select id, iban, state, locked_at is not null as "isLocked", revision,
+        last_booking_day as "lastBookingDay"
       from accounts where accounts.id = wanted.id ${lock}`),
   );
 }

@@ -38,10 +38,20 @@ export function billEffects(event: BillEvent): Effect[] {
   return [{ type: 'event', event }, ...(isAsForeseen ? [] : [BILLS_CHANGED])];
 }
 
-/** When to try a bill again, or undefined once its deadline has passed. */
-export function nextTry(deadline: string, { now }: DecisionContext): string | undefined {
+/** When to try a bill again, or undefined once its deadline has passed. The bank's own stoppage has none. */
+export function nextTry(
+  deadline: string,
+  { now }: DecisionContext,
+  obstacle: CollectionObstacle,
+): string | undefined {
   const retry = new Date(Date.parse(now) + RETRY_MS).toISOString();
+  if (obstacle === 'payments_stopped') return retry;
   if (now >= deadline) return undefined;
 
   return retry < deadline ? retry : deadline;
+}
+
+/** A wait is told of once. Whoever was told to leave it to the bank also hears when that has changed. */
+export function isNewWait(before: CollectionObstacle | null, now: CollectionObstacle): boolean {
+  return before === null || (before === 'payments_stopped') !== (now === 'payments_stopped');
 }

@@ -37,6 +37,13 @@ test.for([
     { state: 'closed', takesLateMoney: true, pots: { Holiday: 0 } },
     { pots: { Holiday: 10_00 } },
   ],
+  ['account_locked', { isLocked: true }, { isBill: true }],
+  ['payments_stopped', { stoppedKinds: ['transfers'], isBill: true }, { kind: 'direct_debits' }],
+  [
+    'payments_stopped',
+    { stoppedKinds: ['card_payments'], kind: 'card_payments' },
+    { stoppedKinds: ['transfers'] },
+  ],
   ['pot_locked', { opensAt: IN_A_MOMENT }, { opensAt: NOW }],
   ['insufficient_funds', { pots: { Main: 99_00, Holiday: 9_99 } }, { pots: { Holiday: 10_00 } }],
   ['amount_owed', { owedCents: 90_01 }, { owedCents: 90_00 }],

@@ -1,4 +1,4 @@
-import { limits, type PaymentObstacle } from '@pots/contract';
+import { limits, type PaymentObstacle, type StoppableKind } from '@pots/contract';
 import { totalOf, type Account, type LivePot } from '../ledger/account.ts';
 import type { DecisionContext } from '../ledger/operation.ts';
 import {
@@ -15,15 +15,17 @@ export interface OutgoingMoney {
   counters: AccountCounters;
   pot: LivePot;
   amountCents: number;
+  /** A transfer, unless this says otherwise. */
+  kind?: StoppableKind;
   /** Set where a phone that is still new asks for it. */
   phoneNewUntil?: Date | null;
   /** It may take out money that reached the account after it closed. */
   takesLateMoney?: boolean;
-  /** The customer's own daily limit does not stop a direct debit. */
-  isCollection?: boolean;
+  /** It was agreed on earlier, so it is also paid while the customer has locked everything. */
+  isBill?: boolean;
 }
 
-type Obstacle = PaymentObstacle | 'new_phone_limit_exceeded';
+type Obstacle = PaymentObstacle | 'account_locked' | 'new_phone_limit_exceeded';
 
 /** Every way of paying passes these, in this order. The first that applies is the refusal. */
 const CHECKS: [Obstacle, (outgoing: OutgoingMoney, context: DecisionContext) => boolean][] = [
@@ -33,6 +35,8 @@ const CHECKS: [Obstacle, (outgoing: OutgoingMoney, context: DecisionContext) => 
     ({ account, takesLateMoney }) =>
       account.state === 'closed' && !(takesLateMoney && totalOf(account) > 0),
   ],
+  ['account_locked', ({ account, isBill }) => account.isLocked && !isBill],
+  ['payments_stopped', ({ counters, kind = 'transfers' }) => counters.stoppedKinds.includes(kind)],
   ['pot_locked', ({ pot }, { now }) => isLocked(pot, now)],
   ['insufficient_funds', ({ pot, amountCents }) => amountCents > pot.balanceCents],
   [
@@ -41,13 +45,14 @@ const CHECKS: [Obstacle, (outgoing: OutgoingMoney, context: DecisionContext) => 
   ],
   [
     'daily_limit_exceeded',
-    ({ counters, amountCents, isCollection }, { now, today }) => {
+    ({ counters, amountCents, kind }, { now, today }) => {
       const { spentCents } = spendingWith(counters, amountCents, today);
       const allCents = spendingWith(collected(counters), spentCents, today).spentCents;
 
       return (
         allCents > limits.dailyPaymentsCents ||
-        (!isCollection && spentCents > limitAt(counters, now))
+        // The customer's own limit does not stop a direct debit.
+        (kind !== 'direct_debits' && spentCents > limitAt(counters, now))
       );
     },
   ],
@@ -61,9 +66,13 @@ const CHECKS: [Obstacle, (outgoing: OutgoingMoney, context: DecisionContext) => 
 ];
 
 export function obstacleTo(
-  outgoing: OutgoingMoney & { phoneNewUntil?: never },
+  outgoing: OutgoingMoney & { isBill: true; phoneNewUntil?: never },
   context: DecisionContext,
 ): PaymentObstacle | undefined;
+export function obstacleTo(
+  outgoing: OutgoingMoney & { phoneNewUntil?: never },
+  context: DecisionContext,
+): PaymentObstacle | 'account_locked' | undefined;
 export function obstacleTo(outgoing: OutgoingMoney, context: DecisionContext): Obstacle | undefined;
 export function obstacleTo(
   outgoing: OutgoingMoney,

@@ -1,6 +1,7 @@
-import type { Day } from '@pots/contract';
+import type { Day, StoppableKind } from '@pots/contract';
 import { defineAccountRead, defineCounters, type Effect } from '../ledger/operation.ts';
 import type { Columns } from '../platform/database/columns.ts';
+import { STOPPED_KINDS } from './stoppages.ts';
 
 /** What counts towards the daily limit, on the last day that anything did. */
 export interface Spending {
@@ -38,13 +39,15 @@ export interface OwnLimit<Instant = Date> {
   raisedLimitAt: Instant | null;
 }
 
+type OwnCounters = Spending & Collecting & Cash & NewPhoneSpending & Debt & OwnLimit<string>;
+
+/** The same for all accounts. It is read with the counters, so that it costs a payment no look-up. */
+interface Stoppages {
+  stoppedKinds: StoppableKind[];
+}
+
 /** What the checks on money going out need to know of an account. */
-export type AccountCounters = Spending &
-  Collecting &
-  Cash &
-  NewPhoneSpending &
-  Debt &
-  OwnLimit<string>;
+export type AccountCounters = OwnCounters & Stoppages;
 
 export const SPENDING_COLUMNS: Columns<Spending> = { spentDay: 'date', spentCents: 'bigint' };
 const COLLECTING_COLUMNS: Columns<Collecting> = { collectedDay: 'date', collectedCents: 'bigint' };
@@ -55,16 +58,19 @@ const NEW_PHONE_COLUMNS: Columns<NewPhoneSpending> = {
 };
 const DEBT_COLUMNS: Columns<Debt> = { owedCents: 'bigint', owedSince: 'date' };
 
-export const readCounters = defineAccountRead<AccountCounters>({
-  ...SPENDING_COLUMNS,
-  ...COLLECTING_COLUMNS,
-  ...CASH_COLUMNS,
-  ...NEW_PHONE_COLUMNS,
-  ...DEBT_COLUMNS,
-  dailyLimitCents: 'bigint',
-  raisedLimitCents: 'bigint',
-  raisedLimitAt: 'timestamptz',
-});
+export const readCounters = defineAccountRead<OwnCounters, Stoppages>(
+  {
+    ...SPENDING_COLUMNS,
+    ...COLLECTING_COLUMNS,
+    ...CASH_COLUMNS,
+    ...NEW_PHONE_COLUMNS,
+    ...DEBT_COLUMNS,
+    dailyLimitCents: 'bigint',
+    raisedLimitCents: 'bigint',
+    raisedLimitAt: 'timestamptz',
+  },
+  { stoppedKinds: STOPPED_KINDS },
+);
 
 export const saveSpending = defineCounters<Spending>(SPENDING_COLUMNS);
 export const saveNewPhoneSpending = defineCounters<NewPhoneSpending>(NEW_PHONE_COLUMNS);

@@ -9,7 +9,9 @@ import { Button } from '../../ui/button.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { Sheet } from '../../ui/sheet.tsx';
 import { Text } from '../../ui/text.tsx';
+import { LockNotice } from '../emergency-lock/lock-notice.tsx';
 import { NewPhoneNotice } from '../security/new-phone-notice.tsx';
+import { StoppageNotice } from '../stoppages/stoppage-notice.tsx';
 import { useFreeze } from './api.ts';
 import { LinkSheet } from './link-sheet.tsx';
 import { useAllow } from './use-allow.ts';
@@ -58,6 +60,8 @@ export function CardActions({ card }: { card: DebitCard }): ReactNode {
         actions={card.state === 'ordered' ? [link, lost] : [toggle, link, controls, lost]}
       />
       <ErrorNotice error={isFrozen ? unfreeze.error : freeze.error} />
+      <LockNotice />
+      <StoppageNotice kind="card_payments" />
       {isFrozen && <NewPhoneNotice about="unfreezing" />}
 
       {unfreeze.sheet}

@@ -14,6 +14,7 @@ import { Row } from '../../ui/row.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { SwitchRow } from '../../ui/switch-row.tsx';
 import { Text } from '../../ui/text.tsx';
+import { LockNotice } from '../emergency-lock/lock-notice.tsx';
 import { useNewUntil } from '../security/api.ts';
 import { NewPhoneNotice } from '../security/new-phone-notice.tsx';
 import { isWithheld, useAllow } from './use-allow.ts';
@@ -40,6 +41,7 @@ export function CardControlsScreen({
 
   return (
     <Screen header={header}>
+      <LockNotice />
       <NewPhoneNotice about="cardControls" />
       {card.state === 'frozen' && (
         <Notice icon="freeze" title={t('errors:card_frozen')} text={t('controls.frozen')} />

@@ -10,6 +10,8 @@ import { Loaded } from '../../ui/loaded.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { Intro, Screen, TopBar } from '../../ui/screen.tsx';
 import { ConfirmButton } from '../auth/passcode/confirm-button.tsx';
+import { useEmergencyLock } from '../emergency-lock/api.ts';
+import { LockNotice } from '../emergency-lock/lock-notice.tsx';
 import { AddressFact } from '../profile/address-fact.tsx';
 
 export function OrderCardScreen({
@@ -17,6 +19,7 @@ export function OrderCardScreen({
 }: ScreenProps<AccountRoutes, 'OrderCard'>): ReactNode {
   const { t } = useTranslation('cards', { keyPrefix: 'order' });
   const profile = useProfile();
+  const isLocked = useEmergencyLock() !== undefined;
   const order = useCardChange(
     (api, key: SigningKey) => api.orderCard({}, key),
     ({ state }) => state === 'ordered',
@@ -34,13 +37,14 @@ export function OrderCardScreen({
           <ConfirmButton
             label={t('confirm')}
             onConfirmed={placeOrder}
-            isDisabled={!profile.data}
+            isDisabled={!profile.data || isLocked}
             isBusy={order.isPending}
           />
         </>
       }
     >
       <Intro title={t('title')} text={t('text')} />
+      <LockNotice />
       <Loaded query={profile}>
         {({ customer }) =>
           customer && (

@@ -3,6 +3,7 @@ import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useCardChange } from '../../api/card.ts';
 import { useConfirmation } from '../auth/passcode/use-confirmation.tsx';
+import { useEmergencyLock } from '../emergency-lock/api.ts';
 import { useNewUntil } from '../security/api.ts';
 
 /** What a card can be allowed again: all payments by unfreezing it, or one use. */
@@ -21,12 +22,13 @@ export function isWithheld({ state, switchedOff }: Card, permission: Permission)
   return permission === 'unfreeze' ? state === 'frozen' : switchedOff.includes(permission);
 }
 
-/** Asks for the passcode and allows it. A phone that is too new hears so before it is asked. */
+/** Asks for the passcode and allows it. Whoever cannot, as on a new phone, hears so before being asked. */
 export function useAllow(cardId: string, permission: Permission): Allowing {
   const { t } = useTranslation('cards');
   const label = t(`mend.${permission}`);
   const { ask, sheet } = useConfirmation(label);
   const isPhoneNew = useNewUntil() !== undefined;
+  const obstacle = useEmergencyLock() ? 'account_locked' : isPhoneNew && 'phone_too_new';
   const [hasTried, setHasTried] = useState(false);
 
   const { mutate, isPending, error } = useCardChange(
@@ -39,9 +41,9 @@ export function useAllow(cardId: string, permission: Permission): Allowing {
 
   return {
     label,
-    start: () => (isPhoneNew ? setHasTried(true) : ask(mutate)),
+    start: () => (obstacle ? setHasTried(true) : ask(mutate)),
     isPending,
-    error: isPhoneNew && hasTried ? new Refusal('phone_too_new') : error,
+    error: obstacle && hasTried ? new Refusal(obstacle) : error,
     sheet,
   };
 }

@@ -14,6 +14,8 @@ import { TextField } from '../../ui/text-field.tsx';
 import { Text } from '../../ui/text.tsx';
 import { useShownFault } from '../../ui/use-shown-fault.ts';
 import { useConfirmation } from '../auth/passcode/use-confirmation.tsx';
+import { useEmergencyLock } from '../emergency-lock/api.ts';
+import { LockNotice } from '../emergency-lock/lock-notice.tsx';
 import { useNewUntil } from '../security/api.ts';
 import { NewPhoneNotice } from '../security/new-phone-notice.tsx';
 import { useChangeDailyLimit } from './api.ts';
@@ -27,6 +29,7 @@ export function DailyLimitScreen(): ReactNode {
   const currentCents = useAccount(({ dailyLimit }) => dailyLimit).limitCents;
   const isOffline = useIsOffline();
   const isNewPhone = useNewUntil() !== undefined;
+  const isLocked = useEmergencyLock() !== undefined;
   const change = useChangeDailyLimit();
 
   const [text, setText] = useState('');
@@ -57,7 +60,7 @@ export function DailyLimitScreen(): ReactNode {
             icon={isRaise ? 'lock' : undefined}
             onPress={save}
             isBusy={change.isPending}
-            isDisabled={isSame || isOffline || (isRaise && isNewPhone)}
+            isDisabled={isSame || isOffline || (isRaise && (isNewPhone || isLocked))}
           />
         </>
       }
@@ -80,6 +83,7 @@ export function DailyLimitScreen(): ReactNode {
         error={error}
         hint={typed.limitCents === currentCents ? t('same') : undefined}
       />
+      {isRaise && <LockNotice />}
       {isRaise && <NewPhoneNotice />}
       <Inline wraps gap={8} style={{ rowGap: 0, marginVertical: -6 }}>
         {SUGGESTIONS_CENTS.map((cents) => (

@@ -16,6 +16,7 @@ import { Screen, TopBar } from '../../ui/screen.tsx';
 import { useAction } from '../../ui/use-action.ts';
 import { obstacleTo, paymentCeilings, selectFunds } from '../payments/amount-rules.ts';
 import { BackToMerchant } from '../payments/back-to-merchant.tsx';
+import { HaltNotice } from '../payments/halt-notice.tsx';
 import { ObstacleNotice } from '../payments/obstacle-notice.tsx';
 import { PayButton } from '../payments/pay-button.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
@@ -99,7 +100,9 @@ function PayOrCancel({
     (sent) => navigation.replace('PaymentResult', { ...sent, merchant: request }),
   );
 
-  const obstacle = isBusy ? undefined : obstacleTo(amountCents, paymentCeilings(funds, pot));
+  const obstacle = isBusy
+    ? undefined
+    : obstacleTo(amountCents, paymentCeilings(funds, pot, 'ideal_payments'));
 
   // It can expire, or be paid or cancelled elsewhere, while it is on this screen.
   const recheck = useQuery({
@@ -156,6 +159,7 @@ function PayOrCancel({
         cents={amountCents}
         caption={t('payments:to', { name: merchantName })}
       />
+      <HaltNotice kind="ideal_payments" />
       <ObstacleNotice obstacle={obstacle} pot={pot} amountCents={amountCents} />
       <Card>
         {description ? <Fact name={t('activity:detail.description')} value={description} /> : null}

@@ -12,6 +12,7 @@ import { AllowButton } from '../cards/allow-button.tsx';
 import { useScopeWording } from '../categories/rule-scope.ts';
 import { type Funds, obstacleTo, paymentCeilings, selectFunds } from '../payments/amount-rules.ts';
 import { FillUpButton } from '../payments/fill-up-button.tsx';
+import { HaltNotice } from '../payments/halt-notice.tsx';
 import { ObstacleNotice } from '../payments/obstacle-notice.tsx';
 import { PayButton } from '../payments/pay-button.tsx';
 import { PayingPot } from '../pots/paying-pot.tsx';
@@ -93,6 +94,7 @@ export function PurchaseQuestion({ purchase }: { purchase: OnlinePurchase }): Re
       }
     >
       <PurchaseSummary purchase={purchase} />
+      <HaltNotice kind="card_payments" />
       {obstacle !== 'insufficient_funds' && (
         <ObstacleNotice obstacle={obstacle} pot={pot} amountCents={amountCents} />
       )}
@@ -125,12 +127,13 @@ function obstacleOf(
   pot: Pot,
 ): RefusalCode | undefined {
   if (card?.state === 'blocked') return 'card_blocked';
+  if (funds.emergencyLock) return 'account_locked';
   if (card?.state === 'frozen') return 'card_frozen';
   if (card?.switchedOff.includes('online')) return 'online_switched_off';
   // Without an amount in euros, nothing could hold it to a new phone's limit.
   if (amountCents === 0 && funds.newPhoneLimit) return 'phone_too_new';
 
-  return obstacleTo(amountCents, paymentCeilings(funds, pot));
+  return obstacleTo(amountCents, paymentCeilings(funds, pot, 'card_payments'));
 }
 
 function WhyThisPot({ purchase, pot }: { purchase: OnlinePurchase; pot: Pot }): ReactNode {

@@ -13,6 +13,7 @@ import { NotLoaded } from '../../ui/loaded.tsx';
 import { Headline, type MessageProps } from '../../ui/message.tsx';
 import { faultOf } from '../../ui/notice.tsx';
 import { Intro, Screen, TopBar } from '../../ui/screen.tsx';
+import { useDebounced } from '../../ui/use-debounced.ts';
 import { useOnChange } from '../../ui/use-on-change.ts';
 import {
   obstacleTo,
@@ -20,6 +21,7 @@ import {
   paymentCeilings,
   selectFunds,
 } from '../payments/amount-rules.ts';
+import { HaltNotice } from '../payments/halt-notice.tsx';
 import { ObstacleNotice } from '../payments/obstacle-notice.tsx';
 import { PayButton } from '../payments/pay-button.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
@@ -27,12 +29,15 @@ import { sendOnce } from '../payments/send-once.ts';
 import { useSend } from '../payments/use-send.ts';
 import { PayingPot } from '../pots/paying-pot.tsx';
 import { PotChoice } from '../pots/pot-choice.tsx';
+import { ScamWarning } from '../scam-pauses/scam-warning.tsx';
+import { useScamCheck } from '../scam-pauses/use-scam-check.ts';
 import { ShareChoice } from './share-choice.tsx';
 import { SHARE_CEILING } from './shares.ts';
 
 type Props = ScreenProps<AccountRoutes, 'PayRequest'>;
 
 const RECHECK_EVERY_MS = 10_000;
+const TYPING_MS = 300;
 
 export function PayRequestScreen(props: Props): ReactNode {
   const { t } = useTranslation('paymentRequests', { keyPrefix: 'pay' });
@@ -110,6 +115,15 @@ function PayForm({
   );
   useOnChange(refusal, () => refusal && recheck());
 
+  const checkedCents = useDebounced(cents, TYPING_MS);
+  const { warning } = useScamCheck(
+    cents && cents === checkedCents
+      ? { payee: { requestToken: token }, amountCents: cents }
+      : undefined,
+    { isSent: isBusy },
+  );
+  const [isWarned, setIsWarned] = useState(false);
+
   // Not while this screen pays, since it may have caused the change itself.
   const isEnded = !isBusy && (request.state !== 'open' || faultOf(refusal) === 'request_ended');
   if (!isBusy && paidTransactionId && (isEnded || paidTransactionId !== knownPaymentId)) {
@@ -142,25 +156,38 @@ function PayForm({
   const hasChoice = firstOffer.length > 1 || obstacle === 'no_such_share';
   const isFixed = !isAnyAmount && !hasChoice;
 
+  const label = cents
+    ? t('payments:pay', { amount: money(cents) })
+    : t(isAnyAmount ? 'pay.typeAmount' : 'pay.chooseShare');
+  const payment = {
+    obstacle,
+    error: faultOf(refusal) === 'no_such_share' && !isShareGone ? null : refusal,
+    onAsk: recheck,
+    onConfirmed: (key: SigningKey) => cents && send({ amountCents: cents, key }),
+    isBusy,
+  };
+
+  if (isWarned && warning && cents) {
+    const about = { check: warning, amountCents: cents, payeeName: name, isBusy };
+
+    return (
+      <ScamWarning title={t('pay.title')} {...about}>
+        {(goOn) => <PayButton {...payment} {...goOn} />}
+      </ScamWarning>
+    );
+  }
+
   return (
     <Screen
       header={<TopBar exit="close" title={t('pay.title')} />}
       footer={
         <>
           <PayingPot pot={pot} />
-          <PayButton
-            label={
-              cents
-                ? t('payments:pay', { amount: money(cents) })
-                : t(isAnyAmount ? 'pay.typeAmount' : 'pay.chooseShare')
-            }
-            obstacle={obstacle}
-            error={faultOf(refusal) === 'no_such_share' && !isShareGone ? null : refusal}
-            onAsk={recheck}
-            onConfirmed={(key) => cents && send({ amountCents: cents, key })}
-            isBusy={isBusy}
-            isDisabled={!cents}
-          />
+          {warning && !obstacle ? (
+            <Button label={label} onPress={() => setIsWarned(true)} isBusy={isBusy} />
+          ) : (
+            <PayButton {...payment} label={label} isDisabled={!cents} />
+          )}
         </>
       }
     >
@@ -193,6 +220,7 @@ function PayForm({
           onChange={setShareCents}
         />
       )}
+      <HaltNotice kind="transfers" />
       <ObstacleNotice obstacle={obstacle} pot={pot} amountCents={cents ?? 0} />
       <Card>
         {description ? <Fact name={t('pay.for')} value={description} /> : null}

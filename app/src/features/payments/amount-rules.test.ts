@@ -31,3 +31,12 @@ test('only a transfer leaves a closed account, and nothing leaves a blocked one'
   expect(obstacleTo(1, paymentCeilings(closed, pot))).toBe('account_closed');
   expect(obstacleTo(1, transferCeilings(blocked, pot))).toBe('account_blocked');
 });
+
+test('a lock stops every payment, and a stoppage only its own kind', () => {
+  const locked = accountWith({ emergencyLock: { lockedAt: '', unlocksAt: null } });
+  const stopped = accountWith({ stoppages: ['ideal_payments'] });
+
+  expect(obstacleTo(1, transferCeilings(locked, pot))).toBe('account_locked');
+  expect(obstacleTo(1, paymentCeilings(stopped, pot, 'ideal_payments'))).toBe('payments_stopped');
+  expect(obstacleTo(1, transferCeilings(stopped, pot))).toBeUndefined();
+});

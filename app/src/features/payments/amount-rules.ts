@@ -6,6 +6,7 @@ import {
   parseAmount,
   type Pot,
   type RefusalCode,
+  type StoppableKind,
 } from '@pots/contract';
 import type { Checked } from '../../ui/form.tsx';
 import { leftToday } from '../daily-limit/api.ts';
@@ -16,7 +17,14 @@ type Ceilings = { [Code in RefusalCode]?: number };
 /** What decides how much an account can pay. */
 export type Funds = Pick<
   Overview,
-  'state' | 'pots' | 'totalCents' | 'owedCents' | 'dailyLimit' | 'newPhoneLimit'
+  | 'state'
+  | 'pots'
+  | 'totalCents'
+  | 'owedCents'
+  | 'dailyLimit'
+  | 'newPhoneLimit'
+  | 'emergencyLock'
+  | 'stoppages'
 >;
 
 export function selectFunds({
@@ -26,8 +34,19 @@ export function selectFunds({
   owedCents,
   dailyLimit,
   newPhoneLimit,
+  emergencyLock,
+  stoppages,
 }: Overview): Funds {
-  return { state, pots, totalCents, owedCents, dailyLimit, newPhoneLimit };
+  return {
+    state,
+    pots,
+    totalCents,
+    owedCents,
+    dailyLimit,
+    newPhoneLimit,
+    emergencyLock,
+    stoppages,
+  };
 }
 
 /** The most that can leave a pot. */
@@ -36,11 +55,15 @@ export function potCeilings({ lock, balanceCents }: Pot): Ceilings {
 }
 
 /** The most that a payment from a pot can be. */
-export function paymentCeilings(funds: Funds, pot: Pot): Ceilings {
+export function paymentCeilings(
+  funds: Funds,
+  pot: Pot,
+  kind: StoppableKind = 'transfers',
+): Ceilings {
   if (funds.state === 'blocked') return { account_blocked: 0 };
   if (funds.state === 'closed') return { account_closed: 0 };
 
-  return spendingCeilings(funds, pot);
+  return spendingCeilings(funds, pot, kind);
 }
 
 /** A transfer is also the way out for money that has reached a closed account. */
@@ -49,14 +72,19 @@ export function transferCeilings(funds: Funds, pot: Pot): Ceilings {
 
   return {
     transfer_limit_exceeded: limits.transferCents,
-    ...(isPayout ? spendingCeilings(funds, pot) : paymentCeilings(funds, pot)),
+    ...(isPayout ? spendingCeilings(funds, pot, 'transfers') : paymentCeilings(funds, pot)),
   };
 }
 
 /** The most that a scheduled transfer can be. What the pot holds today does not matter. */
-export function planCeilings({ state }: Funds, { lock }: Pot, firstDay: Day): Ceilings {
+export function planCeilings(
+  { state, emergencyLock }: Funds,
+  { lock }: Pot,
+  firstDay: Day,
+): Ceilings {
   if (state === 'blocked') return { account_blocked: 0 };
   if (state === 'closed') return { account_closed: 0 };
+  if (emergencyLock) return { account_locked: 0 };
 
   return {
     transfer_limit_exceeded: limits.transferCents,
@@ -64,8 +92,10 @@ export function planCeilings({ state }: Funds, { lock }: Pot, firstDay: Day): Ce
   };
 }
 
-function spendingCeilings(funds: Funds, pot: Pot): Ceilings {
-  const { totalCents, owedCents, newPhoneLimit } = funds;
+function spendingCeilings(funds: Funds, pot: Pot, kind: StoppableKind): Ceilings {
+  const { totalCents, owedCents, newPhoneLimit, emergencyLock, stoppages } = funds;
+  if (emergencyLock) return { account_locked: 0 };
+  if (stoppages?.includes(kind)) return { payments_stopped: 0 };
 
   return {
     ...potCeilings(pot),

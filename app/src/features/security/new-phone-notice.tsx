@@ -8,7 +8,7 @@ import { Notice } from '../../ui/notice.tsx';
 export function NewPhoneNotice({
   about,
 }: {
-  about?: 'unfreezing' | 'locking' | 'closing' | 'cardControls';
+  about?: 'unfreezing' | 'locking' | 'closing' | 'cardControls' | 'unlocking';
 }): ReactNode {
   const { t } = useTranslation('security', { keyPrefix: 'newPhone' });
   const { time } = useFormat();

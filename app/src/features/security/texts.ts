@@ -30,6 +30,7 @@ export const en = {
     unfreezing: 'For your safety, it cannot unfreeze your card until then.',
     cardControls: 'For your safety, it cannot switch these back on or change your PIN until then.',
     locking: 'For your safety, it cannot lock a pot or unlock one early until then.',
+    unlocking: 'For your safety, it cannot ask to unlock until then. If that cannot wait, tell us.',
   },
 } as const;
 
@@ -65,5 +66,7 @@ export const nl: Translation<typeof en> = {
       'Voor je veiligheid kun je tot die tijd met deze telefoon niets weer aanzetten en je pincode niet wijzigen.',
     locking:
       'Voor je veiligheid kun je tot die tijd met deze telefoon geen potje op slot zetten of eerder openen.',
+    unlocking:
+      'Voor je veiligheid kun je het slot er tot die tijd niet afhalen met deze telefoon. Heeft het haast? Laat het ons weten.',
   },
 };

@@ -1,3 +1,10 @@
-import type { SampleRequests } from './sample.ts';
+import { nothing, once, type SampleRequests } from './sample.ts';
 
-export const emergencyLockSamples = {} satisfies Partial<SampleRequests>;
+export const emergencyLockSamples = {
+  lockEverything: nothing,
+
+  async askToUnlock(her) {
+    await her.api.lockEverything();
+    return once({});
+  },
+} satisfies Partial<SampleRequests>;

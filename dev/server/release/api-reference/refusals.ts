@@ -17,6 +17,7 @@ export function refusalsOf(name: EndpointName): Set<RefusalCode> {
   if (endpoint.access === 'accountHolder') codes.add('not_approved');
   if (endpoint.signed) codes.add('bad_signature');
   if (endpoint.refusesNewPhones) codes.add('phone_too_new');
+  if (endpoint.refusesWhileLocked) codes.add('account_locked');
   if (rateOf(name)) codes.add('rate_exceeded');
 
   return codes;

@@ -36,12 +36,13 @@ export const insertPushes = (told: string): string => `
   ) as devices
   where exists (select from launches where feature = 'notifications') and ${isFirstTime}`;
 
+// Whatever is not sent in bulk is about security, and gets a link that locks everything.
 const insertMail = (told: string): string => `
-  insert into outgoing_mail (id, recipient, subject, text, due_at, topic)
+  insert into outgoing_mail (id, recipient, subject, text, due_at, topic, lockable_account_id)
   select gen_random_uuid(), email, wording -> language ->> 'subject', wording -> language ->> 'text',
-    created_at, bulk_topic
+    created_at, bulk_topic, case when bulk_topic is null then told.account_id end
   from ${told}, lateral (
-    select email, language from logins where id = (
+    select email, language from logins where disabled_at is null and id = (
       select auth_uid from customers where id = (
         select customer_id from accounts where id = told.account_id)) offset 0
   ) as login

@@ -40,6 +40,10 @@ export const done: Localised<(bill: BillNews) => string> = {
 const WHY: Record<Exclude<CollectionObstacle, 'insufficient_funds'>, Localised> = {
   account_blocked: { en: 'Your account was blocked.', nl: 'Je rekening was geblokkeerd.' },
   account_closed: { en: 'Your account is closed.', nl: 'Je rekening is opgeheven.' },
+  payments_stopped: {
+    en: 'We have paused these payments for all customers.',
+    nl: 'We hebben deze betalingen voor alle klanten stilgelegd.',
+  },
   pot_locked: { en: 'Its pot was locked.', nl: 'Het potje zat op slot.' },
   amount_owed: {
     en: 'You first had to repay what you owe.',

@@ -1,7 +1,9 @@
-import { RETURN_TIME, type Subject } from '@pots/contract';
+import { RETURN_TIME, type Localised, type Subject } from '@pots/contract';
 import { sql } from 'kysely';
 import type { Action, MessageType } from '../../bank/messages/message-type.ts';
+import type { Phrases } from '../../bank/messages/phrases.ts';
 import type { Commit } from '../../ledger/operation.ts';
+import type { Payment } from '../../payments/payment.ts';
 import { DAY_MS } from '../../platform/clock.ts';
 import { moveAction } from '../accounts/move-action.ts';
 import { payingPotOf } from '../direct-debits/paying-pot.ts';
@@ -19,7 +21,11 @@ import {
 type Paid = BillNews & { transactionId: string };
 
 function paid(commit: Commit, { afterWaiting }: { afterWaiting: boolean }): Paid[] {
-  const transactionId = commit.payment?.id;
+  const payment = commit.payment as Payment | undefined;
+  // A paused transfer has not been paid yet, and has a message of its own.
+  if (payment?.pausedUntil) return [];
+
+  const transactionId = payment?.id;
 
   return billEvents(commit).flatMap((event) =>
     transactionId && event.type === 'bill_paid' && event.wasWaiting === afterWaiting
@@ -104,18 +110,29 @@ const stillWaiting = sql<{ potId: string; shortCents: number } | null>`(
   ) as bill
   join pots on pots.id = bill.pot_id)`;
 
+const whatNext: Localised<(bill: Hindered, say: Phrases) => string> = {
+  en: ({ obstacle, pot, day, lastDay }, say) =>
+    obstacle === 'payments_stopped'
+      ? `It goes by itself once they resume, so leave the money in ${say.pot(pot)}.`
+      : `We keep trying until ${lastDay === day ? `${RETURN_TIME} on` : 'the end of'} ${say.day(lastDay)}.`,
+  nl: ({ obstacle, pot, day, lastDay }, say) =>
+    obstacle === 'payments_stopped'
+      ? `Het gaat vanzelf zodra ze weer lopen, dus laat het geld in ${say.pot(pot)} staan.`
+      : `We blijven het proberen tot ${lastDay === day ? `${RETURN_TIME} op` : 'en met'} ${say.day(lastDay)}.`,
+};
+
 const waiting: MessageType<Hindered, { potId: string; shortCents: number }> = {
   kind: 'bill_waiting',
   topic: 'problems',
   discreetTitle: { en: 'A payment could not be made yet', nl: 'Een betaling is nog niet gelukt' },
   en: (bill, say) => [
     `${what.en(bill, say)} could not be ${done.en(bill)} yet`,
-    `${why.en(bill, say)} We keep trying until ${bill.lastDay === bill.day ? `${RETURN_TIME} on` : 'the end of'} ${say.day(bill.lastDay)}.`,
+    `${why.en(bill, say)} ${whatNext.en(bill, say)}`,
     'Open the Pots app to see it.',
   ],
   nl: (bill, say) => [
     `${what.nl(bill, say)} is nog niet ${done.nl(bill)}`,
-    `${why.nl(bill, say)} We blijven het proberen tot ${bill.lastDay === bill.day ? `${RETURN_TIME} op` : 'en met'} ${say.day(bill.lastDay)}.`,
+    `${why.nl(bill, say)} ${whatNext.nl(bill, say)}`,
     'Open de Pots-app om het te bekijken.',
   ],
   opens: ({ subject }) => subject,

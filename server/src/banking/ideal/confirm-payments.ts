@@ -12,7 +12,11 @@ export async function confirmIdealPayments(worker: Worker): Promise<void> {
   const { idealScheme } = worker.providers;
   if (!idealScheme) return;
 
-  await forEachDuePayment(worker, (payment) => confirm(worker, idealScheme, payment));
+  await forEachDuePayment(
+    worker,
+    (payment) => confirm(worker, idealScheme, payment),
+    'ideal_payments',
+  );
 }
 
 async function confirm(bank: Bank, scheme: IdealScheme, payment: DuePayment): Promise<void> {

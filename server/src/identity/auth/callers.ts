@@ -49,9 +49,11 @@ const lookUpCaller = defineLookup<{ phoneId: string }, StoredCaller | null>(
   oneRow(`
     select id as "phoneId", auth_uid as "authUid", passcode_key as "passcodeKey",
       biometric_key as "biometricKey", bad_signatures as "badSignatures", new_until as "newUntil",
-      (select id from accounts
-       where customer_id = (select id from customers where auth_uid = phones.auth_uid)) as "accountId"
-    from phones
+      "accountId", locked_at is not null as "isLocked"
+    from phones left join lateral (
+      select id as "accountId", locked_at from accounts
+      where customer_id = (select id from customers where auth_uid = phones.auth_uid) offset 0
+    ) as account on true
     where id = wanted."phoneId" and revoked_at is null`),
 );
 

@@ -5,7 +5,8 @@ import { emailOf, news } from '../../bank/messages/message-type.ts';
 import type { Database } from '../../platform/database/database.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import type { LoginChange, LoginVersion } from '../../platform/database/tables/sign-in.ts';
-import { queueMail } from '../../platform/mail/outbox.ts';
+import { queueSecurityMail } from '../../platform/mail/outbox.ts';
+import { findAccountId } from './callers.ts';
 import { emailChanged, passwordChanged } from './messages.ts';
 import { tellLogin } from './security-news.ts';
 
@@ -24,10 +25,13 @@ export function loginVersionOf({ id, version }: Login): LoginVersion {
 }
 
 /** Whatever changes a login, or which phones it knows, holds this lock. */
-export function lockLoginOf(transaction: Database, authUid: string): Promise<LoginVersion> {
+export function lockLoginOf(
+  transaction: Database,
+  authUid: string,
+): Promise<LoginVersion & Pick<Login, 'disabledAt'>> {
   return transaction
     .selectFrom('logins')
-    .select(['id', 'version'])
+    .select(['id', 'version', 'disabledAt'])
     .where('id', '=', authUid)
     .forUpdate()
     .executeTakeFirstOrThrow();
@@ -35,8 +39,8 @@ export function lockLoginOf(transaction: Database, authUid: string): Promise<Log
 
 /** What was begun with a password or an address that has since been replaced is refused. */
 export async function lockLogin(transaction: Database, login: LoginVersion): Promise<void> {
-  const { version } = await lockLoginOf(transaction, login.id);
-  if (version !== login.version) throw new Refusal('code_expired');
+  const { version, disabledAt } = await lockLoginOf(transaction, login.id);
+  if (version !== login.version || disabledAt) throw new Refusal('code_expired');
 }
 
 /** The transaction must hold the login's lock. Both an old address and a new one are told. */
@@ -51,7 +55,8 @@ export async function changeLogin(
 
   if ('email' in change) {
     if (await findLogin(transaction, change.email)) throw new Refusal('email_taken');
-    await queueMail(bank, transaction, authUid, emailOf(told));
+    const accountId = await findAccountId(transaction, authUid);
+    await queueSecurityMail(bank, transaction, { authUid, accountId }, emailOf(told));
   }
 
   await transaction

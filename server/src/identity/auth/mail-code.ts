@@ -3,6 +3,7 @@ import type { ChallengeIntent } from '../../platform/database/tables/sign-in.ts'
 import { faultyField } from '../../platform/http/problems.ts';
 import { UndeliverableAddress, type Email } from '../../platform/mail/mailer.ts';
 import { countAttempt } from '../attempts/attempts.ts';
+import { findLogin } from './logins.ts';
 
 interface CodeRequest {
   email: string;
@@ -22,6 +23,9 @@ export async function mailCode(
   // No password stands before the code for a forgotten one, so it gets the fewest guesses.
   const allowance = purpose === 'recover_password' ? 'recoveries' : 'codesToAddress';
   const attempt = await countAttempt(bank, { [allowance]: `${purpose} ${knownDeviceId ?? email}` });
+
+  // Whoever asks learns nothing, and the deceased get no e-mail.
+  if ((await findLogin(bank.db, email))?.disabledAt) return;
 
   try {
     // Not through the outbox, which would store the code.

@@ -70,21 +70,21 @@ const SIGN_OUT_CAUSES = {
   bad_signatures: {
     en: [
       'Someone tried five times to confirm something in its name without your passcode. We refused each try.',
-      'Log in again on that phone, change your password, and answer this e-mail.',
+      'Log in again on that phone, change your password, and tell us under Help.',
     ],
     nl: [
       'Iemand probeerde vijf keer namens die telefoon iets te bevestigen zonder je toegangscode. Dat hebben we elke keer geweigerd.',
-      'Log opnieuw in op die telefoon, wijzig je wachtwoord en beantwoord deze e-mail.',
+      'Log opnieuw in op die telefoon, wijzig je wachtwoord en laat het ons weten onder Hulp.',
     ],
   },
   copied_token: {
     en: [
       'Its log-in was being used in two places, so it may have been copied.',
-      'Log in again on that phone, change your password, and answer this e-mail.',
+      'Log in again on that phone, change your password, and tell us under Help.',
     ],
     nl: [
       'De toegang van die telefoon werd op twee plekken gebruikt en is misschien gekopieerd.',
-      'Log opnieuw in op die telefoon, wijzig je wachtwoord en beantwoord deze e-mail.',
+      'Log opnieuw in op die telefoon, wijzig je wachtwoord en laat het ons weten onder Hulp.',
     ],
   },
 } as const;

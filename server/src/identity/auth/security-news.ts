@@ -6,8 +6,8 @@ import { queueMail } from '../../platform/mail/outbox.ts';
 import { findAccountId } from './callers.ts';
 
 export const IF_NOT_YOU = {
-  en: 'Was this not you? Then change your password in the app, which signs other phones out, and answer this e-mail.',
-  nl: 'Was jij dit niet? Wijzig dan je wachtwoord in de app, waarmee je andere telefoons uitlogt, en beantwoord deze e-mail.',
+  en: 'Was this not you? Then change your password in the app, which signs other phones out, and tell us under Help.',
+  nl: 'Was jij dit niet? Wijzig dan je wachtwoord in de app, waarmee je andere telefoons uitlogt, en laat het ons weten onder Hulp.',
 };
 
 export const IF_LOCKED_OUT = {

@@ -13,12 +13,12 @@ export const recoveryAsked: MessageType<{ recoveryId: string }> = {
   en: () => [
     'We are checking your selfie',
     'You asked to get back into your Pots account. We compare the selfie with your ID, and e-mail you the outcome.',
-    'Was this not you? Then change your password in the app, which cancels the request, and answer this e-mail.',
+    'Was this not you? Then change your password in the app, which cancels the request, and tell us under Help.',
   ],
   nl: () => [
     'We controleren je selfie',
     'Je wilt weer bij je Pots-rekening kunnen. We vergelijken de selfie met je identiteitsbewijs en mailen je de uitkomst.',
-    'Was jij dit niet? Wijzig dan je wachtwoord in de app, waarmee de aanvraag vervalt, en beantwoord deze e-mail.',
+    'Was jij dit niet? Wijzig dan je wachtwoord in de app, waarmee de aanvraag vervalt, en laat het ons weten onder Hulp.',
   ],
   need: {
     lastsMs: () => 30 * DAY_MS,

@@ -7,12 +7,14 @@ import { Badge } from '../../../ui/badge.tsx';
 import { Button } from '../../../ui/button.tsx';
 import { Screen } from '../../../ui/screen.tsx';
 import { Sheet } from '../../../ui/sheet.tsx';
+import { useIsShort } from '../../../ui/text-scale.ts';
 import { Text } from '../../../ui/text.tsx';
 import { PasscodePrompt } from './passcode-prompt.tsx';
 
 export function UnlockScreen({ onUnlock }: { onUnlock: () => void }): ReactNode {
-  const { t } = useTranslation('passcode');
+  const { t } = useTranslation(['passcode', 'scamPauses']);
   const session = useSession();
+  const isShort = useIsShort();
   const [hasForgotten, setHasForgotten] = useState(false);
 
   function unlock(key: SigningKey): void {
@@ -25,9 +27,12 @@ export function UnlockScreen({ onUnlock }: { onUnlock: () => void }): ReactNode 
       footer={<Button look="plain" label={t('forgot')} onPress={() => setHasForgotten(true)} />}
     >
       <PasscodePrompt reason={t('unlock')} onKey={unlock}>
-        <Badge icon="lock" isLarge />
+        {!isShort && <Badge icon="lock" isLarge />}
         <Text role="heading" variant="title" isCentred>
           {t('enter')}
+        </Text>
+        <Text variant="caption" colour="muted" isCentred>
+          {t('scamPauses:neverCall.title')}
         </Text>
       </PasscodePrompt>
 

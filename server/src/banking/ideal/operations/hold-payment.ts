@@ -48,7 +48,7 @@ export function holdIdealPayment(
       if (isPaid) return { refusal: 'ideal_already_paid' };
 
       const outgoing = { account, counters, pot, amountCents, phoneNewUntil };
-      const refusal = obstacleTo(outgoing, context);
+      const refusal = obstacleTo({ ...outgoing, kind: 'ideal_payments' }, context);
       if (refusal) return { refusal };
 
       const id = paymentIdOf(account.id, idempotencyKey);

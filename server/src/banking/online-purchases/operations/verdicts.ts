@@ -52,7 +52,7 @@ export function approvePurchase(
       const outgoing = { account, counters, pot, amountCents, phoneNewUntil };
       const refusal =
         obstacleToCard(account, card, { channel: 'online' }) ??
-        (isOnlyCheck ? undefined : obstacleTo(outgoing, context));
+        (isOnlyCheck ? undefined : obstacleTo({ ...outgoing, kind: 'card_payments' }, context));
       if (refusal) return { refusal };
 
       // A shop can charge any amount after a check, and a foreign one may not fit.

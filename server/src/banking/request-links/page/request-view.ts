@@ -3,7 +3,7 @@ import { centsToDecimal, type Language } from '@pots/contract';
 import { html } from 'hono/html';
 import { euros } from '../../../platform/euros.ts';
 import type { Shown } from '../../payment-requests/link.ts';
-import type { Html, View } from './document.ts';
+import type { Html, View } from '../../public-pages/document.ts';
 import { texts, type Fault } from './texts.ts';
 
 export interface RequestForm {

@@ -12,7 +12,8 @@ const en = {
   chooseShare: 'Which share is yours?',
   amount: 'Amount in euros',
   amountExample: '0.00',
-  pay: (amount?: string): string => (amount ? `Pay ${amount} with iDEAL` : 'Pay with iDEAL'),
+  pay: (amount?: string): string =>
+    amount ? `Pay ${amount} with iDEAL | Wero` : 'Pay with iDEAL | Wero',
   openApp: 'Open in the Pots app',
   smallPrint: (name: string): string =>
     `You pay from your own bank, and need no Pots account. ${name} will see your name and IBAN. Only pay if you know who sent this link.`,
@@ -81,7 +82,7 @@ const nl: typeof en = {
   chooseShare: 'Welk deel is van jou?',
   amount: 'Bedrag in euro’s',
   amountExample: '0,00',
-  pay: (amount) => (amount ? `Betaal ${amount} met iDEAL` : 'Betaal met iDEAL'),
+  pay: (amount) => (amount ? `Betaal ${amount} met iDEAL | Wero` : 'Betaal met iDEAL | Wero'),
   openApp: 'Open in de Pots-app',
   smallPrint: (name) =>
     `Je betaalt via je eigen bank en hebt geen Pots nodig. ${name} ziet je naam en IBAN. Betaal alleen als je weet van wie deze link komt.`,

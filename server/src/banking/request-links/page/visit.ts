@@ -6,7 +6,7 @@ import type { Visitor } from '../../../platform/http/visitor.ts';
 import { linkOf, type Link } from '../../payment-requests/link.ts';
 import { tryCheckTopup, type TopupRow } from '../../topups/check-topup.ts';
 import { findCheckout, outcomeOf, startCheckout } from './visitor-checkouts.ts';
-import type { View } from './document.ts';
+import type { View } from '../../public-pages/document.ts';
 import { endedView, outcomeView } from './outcome-views.ts';
 import { requestView, type RequestForm } from './request-view.ts';
 import { isFault, type Fault } from './texts.ts';

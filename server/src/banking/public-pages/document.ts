@@ -18,6 +18,7 @@ export interface View {
 const styles = await readFile(new URL('page.css', import.meta.url), 'utf8');
 export const STYLES_HASH = `'sha256-${hash('sha256', styles, 'base64')}'`;
 
+// The page of a request serves it, and the font, for all public pages.
 const ICON = `${REQUEST_PAGE_PATH}/icon.png`;
 
 export function documentOf(view: View, language: Language, publicUrl: string): Html {

@@ -228,6 +228,11 @@ legend {
 .statement > p {
   padding: 8px 0;
 }
+.steps {
+  display: grid;
+  gap: 8px;
+  padding: 0 0 0 20px;
+}
 .button {
   display: grid;
   place-items: center;

@@ -1,0 +1,101 @@
+import { limits } from '@pots/contract';
+import {
+  asEffect,
+  defineAccountRead,
+  defineCounters,
+  defineRead,
+  type Operation,
+} from '../../../ledger/operation.ts';
+import { readCounters, type AccountCounters } from '../../../payments/counters.ts';
+import type { Payment } from '../../../payments/payment.ts';
+import { defineInsert } from '../../../platform/database/bulk-write.ts';
+import type { Columns } from '../../../platform/database/columns.ts';
+import type { Locker, Stopped } from '../../../platform/database/tables/emergency-lock.ts';
+import {
+  cancelPausedTransfers,
+  readPausedTransfers,
+} from '../../scam-pauses/operations/paused-transfers.ts';
+import {
+  halted,
+  readLiveSchedules,
+  saveChange,
+  type StoredSchedule,
+} from '../../schedules/operations/schedule.ts';
+
+interface Lock {
+  lockedAt: string | null;
+  unlocksAt: string | null;
+}
+
+interface Found {
+  lock: Lock;
+  counters: AccountCounters;
+  paused: Payment[];
+  schedules: StoredSchedule[];
+  suspectIds: string[];
+}
+
+export interface LockOrder {
+  id: string;
+  locker: Locker;
+}
+
+const LOCK_COLUMNS: Columns<Lock> = { lockedAt: 'timestamptz', unlocksAt: 'timestamptz' };
+const readLock = defineAccountRead<Lock>(LOCK_COLUMNS);
+const saveLock = defineCounters<Lock>(LOCK_COLUMNS);
+
+const saveOrder = asEffect(
+  defineInsert<LockOrder & { accountId: string; stopped: Stopped; dueAt: string }>('lock_orders', {
+    id: 'uuid',
+    accountId: 'uuid',
+    locker: 'jsonb',
+    stopped: 'jsonb',
+    dueAt: 'timestamptz',
+  }),
+);
+
+const RECENTLY = `wanted.now - interval '${limits.recentScheduleDays} days'`;
+
+/** Schedules that a thief may have made: planned in the last days, to an account not paid before those. */
+const readSuspectScheduleIds = defineRead<{ now: string }, string[]>(
+  { now: 'timestamptz' },
+  `select coalesce(json_agg(id), '[]') from schedules
+   where account_id = wanted."accountId" and state = 'active' and iban is not null
+     and planned_at > ${RECENTLY}
+     and (select true from payments
+          where counterparty_iban = schedules.iban and account_id = wanted."accountId"
+            and amount_cents < 0 and returned_to_pot_id is null and created_at <= ${RECENTLY}
+          limit 1) is null`,
+);
+
+/** Stops the money, all in one commit, and leaves an order for what is not the ledger's to do. */
+export function lockAccount(order: LockOrder, now: string): Operation<never, Found> {
+  return {
+    reads: {
+      lock: readLock,
+      counters: readCounters,
+      paused: readPausedTransfers,
+      schedules: readLiveSchedules,
+      suspectIds: readSuspectScheduleIds({ now }),
+    },
+
+    decide(account, { lock, counters, paused, schedules, suspectIds }, context) {
+      const suspects = schedules.filter(({ id }) => suspectIds.includes(id));
+      const stopped = {
+        wasLocked: lock.lockedAt !== null,
+        wasUnlocking: lock.unlocksAt !== null,
+        cancelledTransfers: paused.length,
+        pausedSchedules: suspects.length,
+      };
+
+      return {
+        effects: [
+          saveLock({ lockedAt: lock.lockedAt ?? context.now, unlocksAt: null }),
+          ...cancelPausedTransfers(account, { paused, counters }, context),
+          ...suspects.flatMap((schedule) => saveChange(halted(schedule, 'paused'), context)),
+          saveOrder({ ...order, accountId: account.id, stopped, dueAt: context.now }),
+        ],
+      };
+    },
+  };
+}

@@ -1,3 +1,0 @@
-import type { Feature } from '../../bank/feature.ts';
-
-export const stoppagesFeature = {} satisfies Feature;
