@@ -1,56 +1,59 @@
-import { formatIban, fullName, limits, salvageText } from '@pots/contract';
 import { html } from 'hono/html';
 import { z } from 'zod';
 import { setAccountState } from '../../banking/customers/customers.ts';
+import { addNote } from '../../banking/customers/notes.ts';
 import { searchCustomers } from '../../banking/customers/search.ts';
-import { checked } from '../../platform/http/problems.ts';
-import { field, table } from '../pages/parts.ts';
-import { requiredLine, type Draw, type Section } from '../pages/section.ts';
-import { customerPage, customerBadge } from './customer-page.ts';
+import type { Draw, Section } from '../pages/section.ts';
+import { addActionRoutes, withReason } from './customer/action.ts';
+import { careActions } from './customer/care-actions.ts';
+import { customersTable } from './customer/customers-table.ts';
+import { endingActions, estateApproval, estateCasePart } from './customer/ending-actions.ts';
+import { overviewTab } from './customer/overview.ts';
+import { paymentsTab } from './customer/payments-tab.ts';
+import { historyTab, messagesTab, noteSchema, notesTab } from './customer/record-tabs.ts';
 
-const searchSchema = z.object({ q: z.string().default('') });
-const stateSchema = z.object({
-  state: z.enum(['open', 'blocked', 'reopened']),
-  reason: requiredLine,
-});
+const stateSchema = withReason.extend({ state: z.enum(['open', 'blocked', 'reopened']) });
 
 export const customersSection: Section = {
   menu: { group: 'Records', label: 'Customers', path: '/customers', right: 'serve_customers' },
+  approvals: [estateApproval],
+  caseParts: { death: estateCasePart },
 
   routes(needing) {
     const routes = needing('serve_customers');
 
-    routes.page('/customers', searchPage);
-    routes.formPage('/customers/:id', customerPage);
+    routes.page('/customers', newestCustomers);
+    routes.formPage('/customers/:id', overviewTab);
+    routes.page('/customers/:id/payments', paymentsTab);
+    routes.page('/customers/:id/messages', messagesTab);
+    routes.formPage('/customers/:id/notes', notesTab);
+    routes.page('/customers/:id/history', historyTab);
 
     routes.form(
       '/customers/:id',
-      { schema: stateSchema, page: customerPage },
-      async ({ context, id }, change) => {
+      { schema: stateSchema, page: overviewTab },
+      async ({ context, id, home }, change) => {
         await setAccountState(context, id, change);
-        return `/admin/customers/${id}`;
+        return `${home}?done=true`;
       },
     );
+
+    routes.form(
+      '/customers/:id/notes',
+      { schema: noteSchema, page: notesTab },
+      async ({ context, id, home }, { text }) => {
+        await addNote(context, id, text);
+        return `${home}/notes`;
+      },
+    );
+
+    for (const action of [...careActions, ...endingActions]) addActionRoutes(needing, action);
   },
 };
 
-const searchPage: Draw = async ({ context, query }) => {
-  const text = salvageText(checked(searchSchema, query).q, limits.emailLength);
-  const found = await searchCustomers(context, text);
-
-  return {
-    title: 'Customers',
-    body: html`<h1>Customers</h1>
-      <form class="card form-row" role="search">
-        ${field({ label: 'Name, e-mail address or IBAN', name: 'q', type: 'search', value: text, isOptional: true })}
-        <button>Search</button>
-      </form>
-      ${table(found, 'Nobody matches.', {
-        Name: (row) => html`<a href="/admin/customers/${row.id}">${fullName(row)}</a>`,
-        'E-mail': ({ email }) => email,
-        IBAN: ({ iban }) => iban && formatIban(iban),
-        State: customerBadge,
-      })}
-      ${found.length === limits.pageRows && html`<p class="muted">Only ${found.length} are shown. Search more precisely to find others.</p>`}`,
-  };
-};
+const newestCustomers: Draw = async ({ context }) => ({
+  title: 'Customers',
+  body: html`<h1>Customers</h1>
+    <p class="muted">The newest come first. The search box above finds anyone.</p>
+    ${customersTable(await searchCustomers(context, ''))}`,
+});

@@ -1,9 +1,9 @@
-import { addMonths, monthOf } from '@pots/contract';
+import { addMonths, limits, monthOf } from '@pots/contract';
 import { ending, landlord, test } from '@pots/dev-server/harness';
 import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import type { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
 import { expect } from 'vitest';
-import { DAY_MS } from '../../platform/clock.ts';
+import { DAY_MS, HOUR_MS } from '../../platform/clock.ts';
 
 // It earns exactly ten cents a day.
 const SAVINGS_CENTS = 14_600_00;
@@ -40,7 +40,7 @@ test('an account closes once its interest is paid and its money has arrived else
   expect(await close(anna)).toBe('account_not_empty');
   await anna.transfer({ ...landlord, potId: main.id, amountCents: SAVINGS_CENTS + 30 });
   expect(await close(anna)).toBe('payment_pending');
-  await bank.finishDueWork();
+  await bank.advanceBy(limits.scamPauseHours * HOUR_MS);
   expect(await close(anna)).toBe('ok');
 
   await goToNextMonth(bank, anna);

@@ -7,7 +7,7 @@ import { lateChargeEmail, lateMoneyEmail } from './emails.ts';
 // The other steps are the holder's own transfers out and repayments, which nobody needs telling about.
 const WHAT_CAME: Partial<Record<PaymentEvent['step'], string>> = {
   credit: 'A refund or top-up',
-  capture: 'A card settlement',
+  capture: 'A card settlement or correction',
   release: 'The return of a payment',
   reverse: 'The return of a payment',
 };

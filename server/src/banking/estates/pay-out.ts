@@ -1,6 +1,6 @@
 import { fullName, limits, Refusal, salvageText } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
-import { audited, type OperatorContext } from '../../identity/audit/audit-log.ts';
+import { recordAction, type OperatorContext } from '../../identity/audit/audit-log.ts';
 import { withAccountLock } from '../../ledger/account-lock.ts';
 import { bankKeyOf } from '../../ledger/idempotency.ts';
 import { submitOrRefuse } from '../../payments/booking.ts';
@@ -55,13 +55,17 @@ export async function payOutEstate(context: OperatorContext, payout: Payout): Pr
 
   const description = salvageText(`Nalatenschap ${fullName(holder)}`, limits.descriptionLength);
   const transfer = { name, iban, description, task: taskForTransferTo(context, iban) };
-  await submitOrRefuse(context, accountId, payHeirs(bankKeyOf('estate', id), transfer));
+  const { refusal, paymentId } = await context.ledger.submit(
+    accountId,
+    payHeirs(bankKeyOf('estate', id), transfer),
+  );
+  if (refusal) throw new Refusal(refusal);
 
-  await audited(context, async () => ({
-    action: 'paid out an estate',
+  await recordAction(context, {
+    action: paymentId ? 'paid out an estate' : 'closed an estate that had nothing left',
     customerId,
     detail: `To ${name}, ${iban}: ${reason}`,
-  }));
+  });
 }
 
 async function close(bank: Bank, accountId: string): Promise<void> {

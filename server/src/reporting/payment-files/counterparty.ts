@@ -72,15 +72,15 @@ export async function dealingsWith(
   return page.rows;
 }
 
-/** Every page of `dealingsWith`. */
+/** All of `dealingsWith`, however many. */
 export async function* everyoneWhoDealtWith(
   bank: Bank,
   iban: string,
-): AsyncIterable<CustomerDealings[]> {
+): AsyncIterable<CustomerDealings> {
   let page = await dealingsWith(bank, iban, { rows: ROWS_PER_READ });
 
   while (page.length > 0) {
-    yield page;
+    yield* page;
     page = await dealingsWith(bank, iban, { after: page.at(-1)?.accountId, rows: ROWS_PER_READ });
   }
 }

@@ -1,5 +1,5 @@
 import { limits, Refusal } from '@pots/contract';
-import { sql, type Expression, type Selectable, type SqlBool } from 'kysely';
+import { sql, type Expression, type Selectable } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
 import { relatedIds } from '../../payments/related.ts';
 import { fullNameInSql } from '../../platform/database/full-name.ts';
@@ -30,13 +30,11 @@ const twinId = sql<string | null>`(
     and twin.undone_at is null and payments.undone_at is null
   order by abs(twin.position - payments.position) limit 1)`;
 
-/** A page of them, newest first. */
+/** A page of them, newest first. A move is found by either of its sides. */
 export function paymentFilesOf(
   { db }: Bank,
   ids: string[] | Expression<unknown>,
 ): Promise<PaymentFile[]> {
-  const isWanted: Expression<SqlBool> = sql`payments.id = any(${ids})`;
-
   return db
     .selectFrom('payments')
     .innerJoin('accounts', 'accounts.id', 'payments.accountId')
@@ -50,19 +48,15 @@ export function paymentFilesOf(
       sql<string | null>`(select name from pots where pots.id = to_pot_id)`.as('toPotName'),
       twinId.as('twinId'),
     ])
-    .where(isWanted)
+    .where(sql<boolean>`(payments.id = any(${ids}) or arrival_id = any(${ids}))`)
     .orderBy('payments.createdAt', 'desc')
     .orderBy('position', 'desc')
     .limit(limits.pageRows)
     .execute();
 }
 
-/** A move is found by either of its sides. */
 export async function findPaymentFile(bank: Bank, id: string): Promise<PaymentFile> {
-  const [payment] = await paymentFilesOf(
-    bank,
-    sql`array(select id from payments where id = ${id} or arrival_id = ${id})`,
-  );
+  const [payment] = await paymentFilesOf(bank, [id]);
   if (!payment) throw new Refusal('not_found');
 
   return payment;

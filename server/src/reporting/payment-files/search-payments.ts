@@ -12,7 +12,7 @@ export function searchPayments(bank: Bank, text: string): Promise<PaymentFile[]>
   const reference = parsePaymentReference(text);
 
   const queries = [
-    sql`select id from payments where id = ${id} or arrival_id = ${id}`,
+    sql`select ${id}::uuid as id`,
     sql`select id from payments where card_payment_id = ${text}`,
     sql`select id from payments where request_id = ${text} and failure_reason is null`,
     sql`select id from payments where request_id = ${text} and failure_reason is not null`,
