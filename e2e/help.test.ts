@@ -40,7 +40,7 @@ async function askAboutRent(bank: TestBank, anna: TestCustomer, photoIds: string
   });
 }
 
-inEachLook(({ texts: { help, questions, ui }, see }) => {
+inEachLook(({ texts: { conversations: help, answer, ui }, see }) => {
   test('a customer writes with a photo, and sees the answer come', async ({
     page,
     app,
@@ -53,7 +53,7 @@ inEachLook(({ texts: { help, questions, ui }, see }) => {
     await app.openTab(ui.tabs.Profile);
     await app.row(help.summary).click();
     await see('help', app.text(help.state.unread));
-    await app.tap(questions.paused.question);
+    await app.tap(answer.paused.question);
     await see('help-answer', app.text(/2[,.]500/u));
 
     await app.row(help.state.unread).click();
@@ -171,6 +171,7 @@ test('an operator takes a conversation from Today, and answers it', async ({
   await askAboutRent(bank, anna, [photoId]);
   await openSandbox(page, bank, 'Bank and phone');
   const office = await becomeOperator(page, bank);
+  await office.setViewportSize({ width: 1280, height: 1000 });
   const link = (name: RegExp) => office.getByRole('main').getByRole('link', { name });
   const button = (name: string) => office.getByRole('button', { name, exact: true });
 

@@ -5,7 +5,7 @@ import { Button, IconButton } from '../ui/button.tsx';
 
 /** The way to Help, for applicants and customers alike. */
 export function HelpButton({ isInBar }: { isInBar?: boolean }): ReactNode {
-  const { t } = useTranslation('help');
+  const { t } = useTranslation('conversations');
   const navigation = useNavigation();
   const action = {
     icon: 'help',

@@ -25,7 +25,7 @@ export function useConversations(): UseQueryResult<Output<'listConversations'>> 
     queryKey: LIST,
     queryFn: () => api.listConversations(),
     enabled: useIsSeen(),
-    refetchInterval: ({ state }) => state.data?.conversations.length !== 0 && POLL_MS,
+    refetchInterval: POLL_MS,
   });
 }
 

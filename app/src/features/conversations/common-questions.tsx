@@ -8,13 +8,13 @@ import { Icon } from '../../ui/icon.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Text } from '../../ui/text.tsx';
 import { size } from '../../ui/theme.ts';
-import type { en } from './questions.ts';
+import type { en } from './answer-texts.ts';
 
 export type Question = keyof typeof en;
 
 /** Each opens in place, one at a time. */
 export function CommonQuestions({ questions }: { questions: Question[] }): ReactNode {
-  const { t } = useTranslation(['questions', 'help']);
+  const { t } = useTranslation(['answer', 'conversations']);
   const [opened, setOpened] = useState<Question>();
   const figures = {
     hours: limits.scamPauseHours,
@@ -22,7 +22,7 @@ export function CommonQuestions({ questions }: { questions: Question[] }): React
   };
 
   return (
-    <Section title={t('help:commonQuestions')}>
+    <Section title={t('conversations:commonQuestions')}>
       <Card>
         {questions.map((question) => {
           const isOpen = question === opened;

@@ -30,7 +30,7 @@ interface Props<Answer> {
 
 /** Where the customer writes. Nothing leaves it until the bank is known to have it. */
 export function Composer<Answer>(props: Props<Answer>): ReactNode {
-  const { t } = useTranslation(['help', 'errors']);
+  const { t } = useTranslation(['conversations', 'errors']);
   const { accent } = useColours();
   const [draft, change] = useDraft(props.draftName, props.arrivedKeys);
   const [isChoosingSource, setIsChoosingSource] = useState(false);
@@ -115,7 +115,7 @@ export function Composer<Answer>(props: Props<Answer>): ReactNode {
 }
 
 function SendingError({ error }: { error: Error | null }): ReactNode {
-  const { t } = useTranslation('help');
+  const { t } = useTranslation('conversations');
 
   if (error instanceof NoAnswer) return <Notice icon="offline" title={t('maybeSent')} />;
   if (error instanceof Refusal && error.code === 'not_found') {
@@ -126,7 +126,7 @@ function SendingError({ error }: { error: Error | null }): ReactNode {
 }
 
 function PhotoError({ error }: { error: Error | null }): ReactNode {
-  const { t } = useTranslation('help', { keyPrefix: 'photo' });
+  const { t } = useTranslation('conversations', { keyPrefix: 'photo' });
   const { device } = useSession();
 
   if (!(error instanceof NoPhoto)) {

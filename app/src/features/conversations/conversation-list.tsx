@@ -14,7 +14,7 @@ const SHOWN_AT_FIRST = 3;
 
 /** Nothing, for someone who has never written. */
 export function ConversationList(): ReactNode {
-  const { t } = useTranslation('help');
+  const { t } = useTranslation('conversations');
   const query = useConversations();
   const [showsAll, setShowsAll] = useState(false);
 
@@ -47,7 +47,7 @@ function ConversationRow({
   conversation: ConversationSummary;
   today: Day;
 }): ReactNode {
-  const { t } = useTranslation(['help', 'ui']);
+  const { t } = useTranslation(['conversations', 'ui']);
   const navigation = useNavigation();
   const day = useDayName(today)(lastRemarkAt);
   const status = t(`state.${hasUnread ? 'unread' : state}`, t('ui:unknownStatus.title'));

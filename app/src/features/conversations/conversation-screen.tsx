@@ -15,7 +15,7 @@ export function ConversationScreen({
 }: {
   route: { params: { conversationId: string } };
 }): ReactNode {
-  const { t } = useTranslation('help');
+  const { t } = useTranslation('conversations');
   const query = useConversation(route.params.conversationId);
 
   // A push can open another conversation in this same screen.
@@ -29,7 +29,7 @@ export function ConversationScreen({
 }
 
 function Chat({ conversation }: { conversation: Conversation }): ReactNode {
-  const { t } = useTranslation('help');
+  const { t } = useTranslation('conversations');
   const { api, queryClient } = useSession();
   const { id: conversationId, state, transaction, remarks, today } = conversation;
   const arrivedKeys = remarks.map(({ idempotencyKey }) => idempotencyKey);

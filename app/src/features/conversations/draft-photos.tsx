@@ -23,7 +23,7 @@ interface Props {
 
 /** The photos that go with the next remark. A tap takes one out. */
 export function DraftPhotos({ photoIds, isAdding, onRemove }: Props): ReactNode {
-  const { t } = useTranslation('help', { keyPrefix: 'photo' });
+  const { t } = useTranslation('conversations', { keyPrefix: 'photo' });
   const { accent, line, ink } = useColours();
   if (photoIds.length === 0 && !isAdding) return null;
 
@@ -57,7 +57,7 @@ export function PhotoSourceSheet({
   onChoose: (source: PhotoSource) => void;
   onClose: () => void;
 }): ReactNode {
-  const { t } = useTranslation('help', { keyPrefix: 'photo' });
+  const { t } = useTranslation('conversations', { keyPrefix: 'photo' });
 
   return (
     <Sheet title={t('add')} onClose={onClose}>

@@ -2,7 +2,7 @@ import type { Feature } from '../feature.ts';
 import { ConversationScreen } from './conversation-screen.tsx';
 import { ApplicantHelpScreen, HelpScreen } from './help-screens.tsx';
 import { NewConversationScreen } from './new-conversation-screen.tsx';
-import * as questions from './questions.ts';
+import * as answer from './answer-texts.ts';
 import * as texts from './texts.ts';
 
 interface HelpRoutes {
@@ -22,7 +22,7 @@ const chatScreens = {
 };
 
 export const conversations = {
-  texts: { help: texts, questions },
+  texts: { conversations: texts, answer },
   onboardingScreens: { Help: { component: ApplicantHelpScreen }, ...chatScreens },
   accountScreens: { Help: { component: HelpScreen }, ...chatScreens },
 } satisfies Feature;

@@ -7,6 +7,7 @@ import { Button } from '../../ui/button.tsx';
 import { Card } from '../../ui/card.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
+import { DisputesRow } from '../disputes/disputes-row.tsx';
 import { NeverCallCard } from '../scam-pauses/never-call-card.tsx';
 import { CommonQuestions, type Question } from './common-questions.tsx';
 import { ConversationList } from './conversation-list.tsx';
@@ -17,7 +18,7 @@ const OF_BLOCKED: Question[] = ['blocked', 'wrongPayment', 'statements'];
 const OF_CLOSED: Question[] = ['statements', 'lateMoney', 'wrongPayment'];
 
 export function HelpScreen(): ReactNode {
-  const { t } = useTranslation('help');
+  const { t } = useTranslation('conversations');
   const navigation = useNavigation();
   const state = useAccount((account) => account.state);
   const lock = useAccount(({ emergencyLock }) => (emergencyLock ? 'locked' : 'lock'));
@@ -32,6 +33,7 @@ export function HelpScreen(): ReactNode {
           subtitle={t(`${lock}.text`)}
           onPress={() => navigation.navigate('EmergencyLock')}
         />
+        <DisputesRow />
       </Card>
       <CommonQuestions questions={questions ?? OF_CUSTOMERS} />
       <ConversationList />
@@ -49,7 +51,7 @@ export function ApplicantHelpScreen(): ReactNode {
 }
 
 function HelpLayout({ children }: PropsWithChildren): ReactNode {
-  const { t } = useTranslation('help');
+  const { t } = useTranslation('conversations');
   const navigation = useNavigation();
 
   return (

@@ -13,7 +13,7 @@ export function NewConversationScreen({
 }: {
   route: { params?: { transactionId?: string } };
 }): ReactNode {
-  const { t } = useTranslation('help');
+  const { t } = useTranslation('conversations');
   const { api, queryClient } = useSession();
   const navigation = useNavigation();
   const transactionId = route.params?.transactionId;

@@ -39,7 +39,7 @@ export function Picture({ photoId, style, fit = 'cover' }: PictureProps): ReactN
 
 /** A square that opens the whole photo, which also tries again to load it. */
 export function Thumbnail({ photoId, side }: { photoId: string; side: number }): ReactNode {
-  const { t } = useTranslation('help', { keyPrefix: 'photo' });
+  const { t } = useTranslation('conversations', { keyPrefix: 'photo' });
   const [isOpen, setIsOpen] = useState(false);
   const { height } = useWindowDimensions();
 

@@ -42,7 +42,7 @@ function isByBank({ operatorName }: Remark): boolean {
 }
 
 function Bubble({ remark }: { remark: Remark }): ReactNode {
-  const { t } = useTranslation('help');
+  const { t } = useTranslation('conversations');
   const { surface, accent } = useColours();
   const { operatorName, text, photoIds } = remark;
   const time = useFormat().time(new Date(remark.createdAt));
