@@ -27,7 +27,7 @@ export async function providerReferencesOf(bank: Bank, payment: PaymentFile): Pr
     case 'request_payment':
       return { ...(await ofCheckout(bank, payment)), ...(await ofIncomingTransfer(bank, payment)) };
     default:
-      return { 'At the card processor': cardPaymentId, 'At iDEAL': requestId };
+      return { 'Card processor': cardPaymentId, iDEAL: requestId };
   }
 }
 
@@ -44,7 +44,7 @@ async function ofIncomingTransfer({ db }: Bank, payment: PaymentFile): Promise<R
     .execute();
 
   return {
-    'At clearing': candidates.find(({ id }) => keyOfIncoming(id).key === idempotencyKey)?.id,
+    Clearing: candidates.find(({ id }) => keyOfIncoming(id).key === idempotencyKey)?.id,
   };
 }
 
@@ -56,7 +56,7 @@ async function ofCollection({ db }: Bank, id: string): Promise<References> {
     .executeTakeFirst();
 
   return {
-    'At clearing': collection?.providerId,
+    Clearing: collection?.providerId,
     'Creditor id': collection?.creditorId,
     Mandate: collection?.mandateId,
   };
@@ -69,5 +69,5 @@ async function ofCheckout({ db }: Bank, { id, accountId }: PaymentFile): Promise
     .where((where) => where.and({ accountId, transactionId: id }))
     .executeTakeFirst();
 
-  return { 'At the iDEAL provider': topup?.paymentId };
+  return { 'iDEAL provider': topup?.paymentId };
 }

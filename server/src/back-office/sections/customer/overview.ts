@@ -1,6 +1,7 @@
 import { formatIban, isLinkedTo } from '@pots/contract';
 import { html } from 'hono/html';
 import { z } from 'zod';
+import { listOpenCases } from '../../../banking/cases/open-cases.ts';
 import { notesAbout } from '../../../banking/customers/notes.ts';
 import { identityCases } from '../../../identity/onboarding/review.ts';
 import { readAuditLog } from '../../../identity/operators/read-audit-log.ts';
@@ -67,18 +68,18 @@ async function drawOverview(visit: FormVisit): Promise<Page> {
     { tab: '', button },
     html`${notice('good', justDone && `${justDone.operatorName} ${justDone.action}.`)}
       ${note && html`<aside class="card" aria-label="Latest note">${noteText(note)}</aside>`}
+      ${await casesNotice(visit)}
       <div class="side-by-side">
-        ${await detailsCard(visit, situation)} ${account && accountCard(account)}
-        ${await phonesCard(visit, situation)} ${account && (await taxCard(context, customerId))}
+        <div class="stack">
+          ${await detailsCard(visit, situation)} ${account && (await taxCard(context, customerId))}
+          ${await phonesCard(visit, situation)}
+        </div>
+        ${account && html`<div class="stack">${accountCard(account)} ${await actionsCard(visit, situation, account)} ${!situation.estate && stateForm(account, form)}</div>`}
       </div>
       ${
         account &&
         html`<h2>Latest payments</h2>
-          ${(await activityTables(context, account.accountId, { limit: LATEST_PAYMENTS })).tables}
-          <div class="side-by-side">
-            ${await actionsCard(visit, situation, account)}
-            ${!situation.estate && stateForm(account, form)}
-          </div>`
+          ${(await activityTables(context, account.accountId, { limit: LATEST_PAYMENTS })).tables}`
       }
       ${
         changes.length > 0 &&
@@ -86,6 +87,15 @@ async function drawOverview(visit: FormVisit): Promise<Page> {
           ${auditTable(changes)}`
       }`,
   );
+}
+
+async function casesNotice({ context, id }: Visit): Promise<Html | undefined> {
+  const links = (await listOpenCases(context, { customerId: id })).map(
+    (open, index) =>
+      html`${index > 0 && ', '}<a href="/admin/exceptions/${open.id}">${inWords(open.kind)}</a>`,
+  );
+
+  return notice('neutral', links.length > 0 && html`Open cases: ${links}`);
 }
 
 async function detailsCard({ context, id }: Visit, { customer }: Situation): Promise<Html> {

@@ -27,7 +27,8 @@ export function paymentsTable(
     Type: ({ kind, potName }) => html`${inWords(kind)} <small>${potName}</small>`,
     State: ({ state, failureReason }) =>
       html`${inWords(state)} <small>${inWords(failureReason ?? '')}</small>`,
-    Amount: (payment) => euros(wholeAmountOf(payment)),
+    // A move takes nothing out of the account, so it has no sign.
+    Amount: (payment) => euros(payment.toPotId ? -payment.amountCents : wholeAmountOf(payment)),
   });
 }
 
