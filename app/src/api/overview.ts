@@ -79,6 +79,10 @@ function useReloads(overview: Partial<Overview> = {}): void {
     reload(queryClient, 'interest'),
   );
   useOnChange(`${inbox?.newestId} ${inbox?.count}`, () => reload(queryClient, 'messages'));
+  // A turn in a dispute moves money, or gives a message.
+  useOnChange(`${today} ${revision} ${inbox?.newestId}`, () =>
+    reload(queryClient, 'disputes', 'recalls'),
+  );
   // Each phone that comes or goes gives a message.
   useOnChange(`${inbox?.newestId} ${Boolean(newPhoneLimit)}`, () => reload(queryClient, 'phones'));
 }

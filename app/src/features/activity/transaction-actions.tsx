@@ -6,7 +6,6 @@ import { useIsOffline } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { ActionTiles, type TileAction } from '../../ui/action-tiles.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
-import { usePayAgain } from '../payees/pay-again-button.tsx';
 import { useCanSplit } from '../payment-requests/use-can-split.ts';
 import { useSharing } from '../statements/use-sharing.ts';
 
@@ -17,17 +16,16 @@ interface Props {
 
 /** A tile for each thing that can be done with this transaction. */
 export function TransactionActions({ transaction, onNote }: Props): ReactNode {
-  const { t } = useTranslation(['story', 'payees']);
+  const { t } = useTranslation(['story', 'paymentHelp']);
   const { language } = useFormat();
   const navigation = useNavigation();
   const isDisabled = useIsOffline();
   const { id: transactionId, type } = transaction;
 
   const canSplit = useCanSplit(transaction);
-  const payAgain = usePayAgain(transaction);
   const receipt = useSharing((api) => api.getReceipt({ transactionId, language }));
 
-  const actions: (TileAction | false | undefined)[] = [
+  const actions: (TileAction | false)[] = [
     canSplit && {
       icon: 'split',
       label: t('actions.split'),
@@ -40,7 +38,11 @@ export function TransactionActions({ transaction, onNote }: Props): ReactNode {
       onPress: receipt.start,
       isBusy: receipt.isBusy,
     },
-    payAgain && { icon: 'again', label: t('payees:payAgain'), onPress: payAgain },
+    type !== 'internal' && {
+      icon: 'help',
+      label: t('paymentHelp:tile'),
+      onPress: () => navigation.navigate('PaymentHelp', { transactionId }),
+    },
   ];
 
   return (

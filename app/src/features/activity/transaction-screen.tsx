@@ -12,6 +12,9 @@ import { Text } from '../../ui/text.tsx';
 import { Refunds } from '../cards/refunds.tsx';
 import { CategoryRow } from '../categories/category-row.tsx';
 import { DirectDebitDetails } from '../direct-debits/direct-debit-details.tsx';
+import { usePaymentHelp } from '../disputes/api.ts';
+import { PaymentDispute } from '../disputes/payment-dispute.tsx';
+import { PayAgainButton } from '../payees/pay-again-button.tsx';
 import { SplitProgress } from '../payment-requests/split-progress.tsx';
 import { PaymentSummary } from '../payments/payment-summary.tsx';
 import {
@@ -24,16 +27,16 @@ import {
   titleOf,
   townOf,
 } from '../payments/transaction-wording.ts';
-import { LinkedTransaction } from '../saving/linked-transaction.tsx';
+import { useMoment } from '../payments/use-moment.ts';
+import { isCancelled } from '../scam-pauses/use-cancel-transfer.ts';
 import { ScheduleActions } from '../schedules/schedule-actions.tsx';
 import { NoteRow, NoteSheet } from './note.tsx';
+import { ParentPayment } from './parent-payment.tsx';
 import { PaymentStory } from './payment-story.tsx';
 import { PotRow } from './pot-row.tsx';
-import { RepaidPayment } from './repaid-payment.tsx';
 import { StateNotice } from './state-notice.tsx';
 import { TransactionActions } from './transaction-actions.tsx';
 import { TransactionFacts } from './transaction-facts.tsx';
-import { useMoment } from './use-moment.ts';
 
 export function TransactionScreen({ route }: ScreenProps<AccountRoutes, 'Transaction'>): ReactNode {
   const { t } = useTranslation('activity');
@@ -54,13 +57,18 @@ function Details({ transaction }: { transaction: Transaction }): ReactNode {
   const story = useStory(transaction.id);
   const [isNoting, setIsNoting] = useState(false);
   const openNote = (): void => setIsNoting(true);
-  const { id, kind, type, note, linkedId, interestMonth: month } = transaction;
+  const { id, kind, type, note, interestMonth: month } = transaction;
+  const help = usePaymentHelp(id, type !== 'internal').data;
+  // Nobody should be led to pay a scammer again.
+  const isSuspect = Boolean(help?.dispute ?? transaction.pausedUntil) || isCancelled(transaction);
 
   return (
     <>
       <Summary transaction={transaction} story={story.data} />
       <StateNotice transaction={transaction} />
+      <PaymentDispute help={help} />
       <TransactionActions transaction={transaction} onNote={openNote} />
+      {!isSuspect && <PayAgainButton transaction={transaction} />}
 
       {(type !== 'internal' || note) && (
         <Card>
@@ -71,16 +79,12 @@ function Details({ transaction }: { transaction: Transaction }): ReactNode {
       )}
       <SplitProgress transaction={transaction} />
       {kind === 'card_payment' && <Refunds payment={transaction} />}
-      {linkedId && isPaidBack(transaction) ? (
-        <RepaidPayment paymentId={linkedId} />
-      ) : (
-        <LinkedTransaction transaction={transaction} />
-      )}
+      <ParentPayment transaction={transaction} />
       <PaymentStory transaction={transaction} query={story} />
       <TransactionFacts transaction={transaction} hasSteps={story.data !== undefined} />
       <DirectDebitDetails transaction={transaction} />
 
-      <ScheduleActions transaction={transaction} />
+      {(!isSuspect || transaction.scheduleId) && <ScheduleActions transaction={transaction} />}
       {month && (
         <Button
           look="soft"

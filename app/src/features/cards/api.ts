@@ -11,6 +11,13 @@ export function useFreeze(cardId: string): Action<Card> {
   );
 }
 
+export function useBlockCard(cardId: string): Action<Card> {
+  return useCardChange(
+    (api) => api.blockCard({ cardId }),
+    ({ state }) => state === 'blocked',
+  );
+}
+
 export function useRefunds(transactionId: string): UseQueryResult<Output<'listRefunds'>> {
   const { api } = useSession();
 

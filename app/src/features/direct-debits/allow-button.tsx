@@ -5,6 +5,8 @@ import { usePotOrMain } from '../../api/account.ts';
 import { useFormat } from '../../i18n/format.ts';
 import { ErrorNotice, FieldError, Notice } from '../../ui/notice.tsx';
 import { ConfirmButton } from '../auth/passcode/confirm-button.tsx';
+import { useEmergencyLock } from '../emergency-lock/api.ts';
+import { LockNotice } from '../emergency-lock/lock-notice.tsx';
 import { useNewUntil } from '../security/api.ts';
 import { useAllowCreditor } from './api.ts';
 
@@ -19,6 +21,7 @@ export function AllowButton({ creditor, maxCents, onAllowed, ...button }: Props)
   const { t } = useTranslation('directDebits');
   const allow = useAllowCreditor(creditor.creditorId);
   const isNewPhone = useNewUntil() !== undefined;
+  const isLocked = useEmergencyLock() !== undefined;
   const isPotLocked = usePotOrMain(creditor.potId).lock !== null;
 
   return (
@@ -29,7 +32,7 @@ export function AllowButton({ creditor, maxCents, onAllowed, ...button }: Props)
         {...button}
         onConfirmed={(key) => allow.mutate({ maxCents, key }, { onSuccess: onAllowed })}
         isBusy={allow.isPending}
-        isDisabled={isNewPhone || isPotLocked}
+        isDisabled={isNewPhone || isLocked || isPotLocked}
       />
     </>
   );
@@ -39,7 +42,7 @@ export function TooNewToAllow(): ReactNode {
   const { t } = useTranslation(['directDebits', 'security']);
   const { time } = useFormat();
   const newUntil = useNewUntil();
-  if (!newUntil) return null;
+  if (!newUntil) return <LockNotice />;
 
   return (
     <Notice

@@ -83,6 +83,12 @@ export function useHoldUp(collection: Collection, creditor?: Creditor): HoldUp |
         notice: noticeOf(t('short', { pot: pot.name, amount: money(shortCents) })),
         mend: <FillUpButton key={shortCents} pot={pot} amountCents={shortCents} />,
       };
+    case 'payments_stopped':
+      return {
+        notice: (
+          <Notice icon="pause" title={t('held.payments_stopped')} text={t('deadline.none')} />
+        ),
+      };
     case 'amount_owed':
       return {
         notice: noticeOf(),

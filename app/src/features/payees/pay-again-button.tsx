@@ -9,16 +9,17 @@ import { transferOf } from './past-transfers.ts';
 
 interface Props {
   transaction: Transaction;
-  onLeave: () => void;
+  onLeave?: () => void;
 }
 
 /** Opens the transfer form, filled in as an earlier transfer was. Undefined where it cannot. */
-export function usePayAgain(transaction: Transaction): (() => void) | undefined {
+function usePayAgain(transaction: Transaction): (() => void) | undefined {
   const navigation = useNavigation();
   const isOpen = useAccount(({ state }) => state === 'open');
 
   const transfer = transferOf(transaction);
-  if (!transfer || !isOpen) return undefined;
+  // Someone who tires of a pause would pay twice.
+  if (!transfer || !isOpen || transaction.pausedUntil) return undefined;
 
   return () => navigation.dispatch(openInPlaceOf(['PaymentResult'], 'Transfer', transfer));
 }
@@ -30,7 +31,7 @@ export function PayAgainButton({ transaction, onLeave }: Props): ReactNode {
   if (!payAgain) return null;
 
   const open = (): void => {
-    onLeave();
+    onLeave?.();
     payAgain();
   };
 
