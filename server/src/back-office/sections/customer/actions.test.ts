@@ -1,6 +1,7 @@
 import { test as base, ending, landlord } from '@pots/dev-server/harness';
 import { textOf } from '@pots/dev-server/harness/page-text.ts';
 import type { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
+import { sql } from 'kysely';
 import { expect } from 'vitest';
 import { DAY_MS } from '../../../platform/clock.ts';
 
@@ -29,7 +30,7 @@ const test = base.extend('file', async ({ bank, anna }) => {
         .select((query) =>
           query
             .selectFrom('pots')
-            .select(({ fn, cast }) => cast(fn.sum('balanceCents'), 'bigint').as('cents'))
+            .select(sql`sum(balance_cents)::bigint`.as('cents'))
             .whereRef('accountId', '=', 'accounts.id')
             .as('totalCents'),
         )
@@ -252,7 +253,7 @@ test('notice closes the account after two months, unless it is withdrawn or bloc
   const { id, state, totalCents } = await file.account();
   const { earned } = await bank.db
     .selectFrom('interestAccruals')
-    .select(({ fn, cast }) => cast<number>(fn.sum('accruedMilliCents'), 'bigint').as('earned'))
+    .select(sql<number>`sum(accrued_milli_cents)::bigint`.as('earned'))
     .where('accountId', '=', id)
     .executeTakeFirstOrThrow();
   expect([state, totalCents]).toEqual(['closed', 10_000_00 + Math.floor(earned / 1000)]);
