@@ -67,11 +67,14 @@ inEachLook(({ texts: { closing, dailyLimit, interest, profile, transfers, ui }, 
       await app.tap(ui.done);
     }
 
-    const { Bike, Coffee } = await bank.fillPots(anna, {
-      Main: 9000_00,
+    const { Main, Bike, Coffee } = await bank.fillPots(anna, {
+      Main: 9001_00,
       Bike: 600_00,
       Coffee: 7_00,
     });
+    // Everything to a new account would be paused.
+    await anna.transfer({ ...landlord, potId: Main, amountCents: 1_00 });
+    await bank.finishDueWork();
     await anna.api.lockPot({ potId: Bike, until: `${new Date().getFullYear() + 2}-01-01` });
     await anna.activeCard({ potId: Coffee });
     const { authorisationId } = await bank.authoriseCard(anna, { amountCents: 5_00 });

@@ -52,7 +52,7 @@ test('a transfer marked as failed comes back once, is in the audit log and is ch
   expect(await anna.balances()).toEqual({ Main: 100_00 });
   expect(await transfer.isListed()).toBe(false);
   expect(textOf(await transfer.operator.open('/admin/audit-log'))).toContain(
-    `Olivia Operator marked a payment as failed ${transfer.id}: Phoned them`,
+    `Olivia Operator ${transfer.operator.email} marked a payment as failed ${transfer.id}: Phoned them`,
   );
 
   await bank.advanceBy(DAY_MS);

@@ -19,10 +19,10 @@ export interface NewAccount {
 
 const WANTED = { iban: 'text', payeeName: 'text', since: 'timestamptz' };
 
+// With its age as a condition, the planner could take the index on that in place of the key.
 const NAME_CHECK = `
-  select result from name_checks as seen
-  where (seen.account_id, seen.iban, seen.payee_name) = (wanted."accountId", wanted.iban, wanted."payeeName")
-    and checked_at > wanted.since`;
+  select case when checked_at > wanted.since then result end from name_checks as seen
+  where (seen.account_id, seen.iban, seen.payee_name) = (wanted."accountId", wanted.iban, wanted."payeeName")`;
 
 /** A transfer reached it a day ago, and has not come back. */
 function isKnown(iban: string): string {

@@ -134,6 +134,16 @@ function waitOrGiveUp(
   const bill = billOf(schedule);
   const dueAt = nextTry(instantOn(addDays(bill.lastDay, 1), '00:00'), context, obstacle);
 
+  // Its days passed while the bank had paused transfers, so the customer gets today to mend it.
+  if (!dueAt && schedule.obstacle === 'payments_stopped') {
+    const { today } = context;
+    const lastTry = instantOn(addDays(today, 1), '00:00');
+
+    return [
+      saveSchedule({ ...schedule, obstacle, dueAt: lastTry }),
+      ...billEffects({ type: 'bill_waiting', bill: { ...bill, lastDay: today }, obstacle }),
+    ];
+  }
   if (!dueAt) {
     const rest = continuedFrom(schedule, addDays(bill.day, 1));
     return [saveSchedule(rest), ...billEffects({ type: 'bill_unpaid', bill, obstacle })];

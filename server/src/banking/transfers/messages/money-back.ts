@@ -48,7 +48,7 @@ const explain = {
 // Next month's scheduled payment does not make up for this one.
 const isStillUnpaid = sql<true | null>`(
   select true from payments as undone
-  where undone.id = messages.payment_id and not exists (
+  where undone.id = messages.payment_id and undone.failure_reason <> 'arrived_after_all' and not exists (
     select from payments as later
     where later.account_id = undone.account_id and later.kind = 'transfer_out'
       and later.created_at >= messages.created_at and later.position > undone.position

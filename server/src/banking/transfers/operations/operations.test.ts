@@ -20,7 +20,10 @@ describe('a transfer out', () => {
   const overCap = limits.transferCents + 1;
 
   const transfer = (input, { phoneNewUntil = null, ...situation } = {}) =>
-    decide(holdTransfer({ ...rent, ...input }, { task: 'send', phoneNewUntil }), situation);
+    decide(
+      holdTransfer({ ...rent, ...input }, { task: 'send', phoneNewUntil, askedAt: new Date() }),
+      situation,
+    );
 
   test.for([{ description: 'Rent' }, { reference: 'RF712348231' }])('with %j is held', (text) => {
     const facts = { ...counterparty, description: '', reference: null, ...text };
