@@ -21,7 +21,8 @@ export function useCanAsk(): boolean {
 export function useCanSplit(transaction: Transaction): boolean {
   const { id, state } = transaction;
   const canAsk = useCanAsk();
-  const isSpent = isSpending(transaction) && (state === 'pending' || state === 'booked');
+  const hasLeft = state === 'booked' || (state === 'pending' && !transaction.pausedUntil);
+  const isSpent = isSpending(transaction) && hasLeft;
   const splits = useRequestsOf(id, isSpent).data;
 
   return canAsk && isSpent && !splits?.some(isStanding);

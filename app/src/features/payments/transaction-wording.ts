@@ -107,7 +107,7 @@ export function hasGoneWrong(transaction: Transaction): boolean {
   const wasMeant =
     isCancelled(transaction) || isReleased(transaction) || transaction.kind === 'direct_debit';
 
-  return isUndone(transaction) && !wasMeant;
+  return isUndone(transaction) && !wasMeant && transaction.failureReason !== 'arrived_after_all';
 }
 
 export function stateOf(t: TFunction<'activity'>, transaction: Transaction): string {

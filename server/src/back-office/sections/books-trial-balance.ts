@@ -30,9 +30,6 @@ export async function drawTrialBalance(visit: Visit): Promise<Html> {
     <form class="card form-row" method="get" action="/admin/books">
       ${field({ name: 'day', label: 'At the end of', type: 'date', value: day })}
       <button>Show</button>
-      <a class="button quiet" href="${withQuery('/admin/books/trial-balance.csv', { day })}">
-        Export
-      </a>
     </form>
     <p class="muted">
       ${
@@ -40,6 +37,7 @@ export async function drawTrialBalance(visit: Visit): Promise<Html> {
           ? `This is how ${date(day)} ended, and it no longer changes.`
           : `So far on ${date(day)}. It is final once that day is over and its interest has accrued.`
       }
+      <a href="${withQuery('/admin/books/trial-balance.csv', { day })}">Export it as CSV</a>.
     </p>
     ${table(linesWithTotal(balance), '', {
       Book: ({ name }) => name,

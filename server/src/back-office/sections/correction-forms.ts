@@ -1,4 +1,4 @@
-import { centsToDecimal } from '@pots/contract';
+import { centsToDecimal, formatIban } from '@pots/contract';
 import { html } from 'hono/html';
 import { z } from 'zod';
 import { makeCorrection, type Order } from '../../banking/corrections/order.ts';
@@ -34,7 +34,8 @@ export async function correct(
 }
 
 export function holderLink({ customerId, name, iban }: Holder): Html {
-  return html`<a href="/admin/customers/${customerId}">${name}</a> <small>${iban}</small>`;
+  return html`<a href="/admin/customers/${customerId}">${name}</a>
+    <small>${formatIban(iban)}</small>`;
 }
 
 /** The facts that a correction rests on, beside its form. */

@@ -149,6 +149,8 @@ test('our refund is taken back as far as the shop then pays it too', async ({
 
   await bank.cardNetwork.refund(authorisationId, { amountCents: 8_00 });
   await bank.cardNetwork.refund(authorisationId, { amountCents: 12_00 });
+  // The first round hears of the refunds, and the second books what that ordered.
+  await bank.finishDueWork();
   await bank.finishDueWork();
 
   expect(await anna.balances()).toEqual({ Main: 70_00, Holiday: 30_00 });
@@ -220,7 +222,7 @@ test('a write-off ends a debt without touching the pots, also of a closed accoun
   expect(await anna.overview()).toMatchObject({ owedCents: 0, totalCents: 60_00 });
   expect(await anna.api.annualOverview({ year: 2027 })).toMatchObject({ closingOwedCents: 0 });
   expect(await anna.statement({ format: 'csv', ...PERIOD })).toMatch(
-    /Debt written off by the bank.*"40,00".*\n.*Repayment of amount owed.*"-40,00"/u,
+    /Debt written off by the bank.*"40,00".*\r\n.*Repayment of amount owed.*"-40,00"/u,
   );
   const cases = bank.db.selectFrom('cases').select('kind').where('accountId', '=', card.accountId);
   expect(await cases.execute()).toEqual([]);

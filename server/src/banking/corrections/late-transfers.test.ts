@@ -4,7 +4,7 @@ import { textOf } from '@pots/dev-server/harness/page-text.ts';
 import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { test as base } from '@pots/dev-server/harness/with-restore.ts';
 import { expect } from 'vitest';
-import { DAY_MS, MINUTE_MS } from '../../platform/clock.ts';
+import { DAY_MS, MINUTE_MS, SECOND_MS } from '../../platform/clock.ts';
 import { listOpenCases } from '../cases/open-cases.ts';
 
 const firstDay = daySchema.parse('2027-01-04');
@@ -17,8 +17,8 @@ const test = base.extend('txId', async ({ bank, anna }) => {
   const pots = await bank.fillPots(anna, { Main: 0, Rent: 40_00 });
   bank.otherBank.mode = 'wait';
   const { id } = await anna.transfer({ ...landlord, potId: pots.Rent, amountCents: 40_00 });
-  await bank.advanceBy(DAY_MS - MINUTE_MS);
-  await bank.advanceBy(MINUTE_MS);
+  await bank.advanceBy(DAY_MS - 40 * SECOND_MS);
+  await bank.advanceBy(40 * SECOND_MS);
 
   const page = await pageOfOnlyCase(bank);
   const verdict = { verdict: 'failed', note: 'Phoned them' };

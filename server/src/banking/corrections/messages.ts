@@ -27,7 +27,7 @@ function inEnglish({ amountCents, owedCents, name, pot }: Corrected, say: Phrase
     write_off: [`We wrote off ${amount} of your debt`, 'You do not have to repay that.'],
     late_transfer: [
       `Your transfer to ${name} arrived after all`,
-      `We had marked it as failed, and have now taken the ${amount} again. ${taken} Sorry for the confusion.`,
+      `We had marked it as failed, and have now taken the ${amount} again. ${taken} If you have paid them a second time, ask them for that back.`,
     ],
     late_return: [`Your transfer of ${amount} to ${name} came back`, arrived],
     second_refund: [
@@ -55,7 +55,7 @@ function inDutch({ amountCents, owedCents, name, pot }: Corrected, say: Phrases)
     ],
     late_transfer: [
       `Je overboeking naar ${name} is toch aangekomen`,
-      `Die stond als mislukt, dus we hebben de ${amount} opnieuw geboekt. ${taken} Sorry voor de verwarring.`,
+      `Die stond als mislukt, dus we hebben de ${amount} opnieuw geboekt. ${taken} Heb je nog een keer betaald, vraag dat dan bij de ontvanger terug.`,
     ],
     late_return: [`Je overboeking van ${amount} naar ${name} is teruggekomen`, arrived],
     second_refund: [

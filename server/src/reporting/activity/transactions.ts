@@ -53,6 +53,7 @@ export async function readAdjustments(
     .where('parentId', '=', id)
     .where('toPotId', 'is', null)
     .where('kind', 'in', [...adjustmentKinds, 'recall_return'])
+    .where('state', '<>', 'failed')
     .orderBy('position')
     .execute();
   if (rows.length === 0) return [];

@@ -23,10 +23,17 @@ test('a day’s trial balance has its accrued interest, and stays the same once 
   const first = await on('2027-01-05');
   expect(first).toMatchObject({ isFinal: true, debitCents: 36_500_50, creditCents: 36_500_50 });
 
+  await bank.advanceTo('2027-02-01T09:00:00+01:00');
   await bank.advanceTo('2027-02-02T09:00:00+01:00');
   await bank.payIn(anna, { amountCents: 1_00 });
   await bank.advanceTo('2027-02-03T09:00:00+01:00');
 
+  expect(await on('2027-01-05')).toEqual(first);
+  // As after an upgrade, when no day's total has been stored yet.
+  await bank.db
+    .deleteFrom('interestTotals')
+    .where('day', '<', daySchema.parse('2027-01-20'))
+    .execute();
   expect(await on('2027-01-05')).toEqual(first);
   expect(await centsOn('2027-01-03')).toEqual({});
   expect(await centsOn('2027-01-31')).toEqual({

@@ -56,6 +56,18 @@ test.for([
     'in flight .* differs from its pending payments',
     "update payments set state = 'booked'; delete from pending_payments",
   ],
+  [
+    'disputes book .* differs from its provisional refunds',
+    `insert into postings (entry_id, account_id, book, amount_cents, booking_day, value_day)
+     select id, id, book, cents, now(), now()
+     from (select id from accounts limit 1) as account,
+       (values ('disputes', -1), ('losses', 1)) as sides (book, cents)`,
+  ],
+  [
+    'correction .* differs from the payment',
+    `insert into corrections (id, kind, amount_cents, reason, account_id, created_at, booked_at)
+     select id, 'credit', 1, '', id, now(), now() from accounts limit 1`,
+  ],
   ['balance .* differs from its payments', "delete from payments where kind = 'transfer_in'"],
   [
     'debt .* differs from its postings',

@@ -1,4 +1,5 @@
 import { sql } from 'kysely';
+import { RETURN_RECALLED } from '../../banking/recalls/operations/recall.ts';
 import { DELIVER_TRANSFERS } from '../../banking/transfers/send-transfers.ts';
 import type { Database } from '../../platform/database/database.ts';
 
@@ -66,7 +67,8 @@ export async function reconcile(db: Database): Promise<string[]> {
     from postings where book = 'between_customers'
     having sum(amount_cents) not between (
       select coalesce(sum(amount_cents), 0) from payments
-      where id in (select id from pending_payments where task = ${DELIVER_TRANSFERS})
+      where id in (
+        select id from pending_payments where task in (${DELIVER_TRANSFERS}, ${RETURN_RECALLED}))
     ) and 0
 
     union all

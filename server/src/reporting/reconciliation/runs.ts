@@ -5,7 +5,6 @@ import { openCase } from '../../payments/cases.ts';
 import { before, HOUR_MS, type Clock } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import type { Tables } from '../../platform/database/tables.ts';
-import { storeInterestTotals } from './interest-totals.ts';
 import { reconcile } from './reconcile.ts';
 import { openingCentsOf } from './trial-balance.ts';
 
@@ -66,7 +65,6 @@ async function reconcileAndRecord(
   const { db, clock } = books;
   const faults = await reconcile(db);
   const openingCents = await openingCentsOf(db, run.day);
-  await storeInterestTotals(db);
 
   const { position } = await db
     .insertInto('reconciliations')

@@ -144,7 +144,7 @@ test('a closed account keeps its statements, with the interest that was paid ear
   await bank.advanceTo('2027-02-03T09:00:00+01:00');
   await anna.api.payInterestNow({ idempotencyKey: randomUUID() });
   await anna.transfer({ ...landlord, potId: main.id, amountCents: 10_000_20 });
-  await bank.finishDueWork();
+  await bank.advanceTo('2027-02-03T13:00:00+01:00');
 
   await anna.api.closeAccount({ idempotencyKey: randomUUID() }, anna.phone.key());
 
