@@ -2,7 +2,7 @@ import { z } from 'zod';
 import { transactionSchema } from '../activity/transaction.ts';
 import type { EndpointTable } from '../endpoint.ts';
 import { amountCents, cents, id, nothing, ruled } from '../fields.ts';
-import { parseDescription } from '../rules/text.ts';
+import { parseRemark } from '../rules/text.ts';
 import { disputeSchema } from './dispute.ts';
 import { disputeReasons } from './reasons.ts';
 
@@ -44,7 +44,7 @@ export const disputeEndpoints = {
       transactionId: id,
       reason: z.enum(disputeReasons),
       amountCents,
-      explanation: ruled(parseDescription).default(''),
+      explanation: ruled(parseRemark).default(''),
       idempotencyKey: id,
     }),
     output: disputeSchema,

@@ -75,6 +75,8 @@ export const recallEndpoints = {
       'new_phone_limit_exceeded',
       'account_blocked',
       'account_closed',
+      'account_locked',
+      'payments_stopped',
       'idempotency_key_reused',
       'idempotency_key_voided',
       'transfers_unavailable',

@@ -5,6 +5,7 @@ import {
   type Client,
   type Day,
   type Launch,
+  type Recall,
   type Schedule,
   type SigningKey,
   type Transaction,
@@ -100,6 +101,23 @@ export class Scene {
     await this.#bank.otherBank.tellPots({ txId: id, state: 'booked' });
 
     return id;
+  }
+
+  /** Another bank asks back money that she has received. */
+  async askedRecall(amountCents: number = 1_00): Promise<Recall & { requestId: string }> {
+    const { otherBank } = this.#bank;
+    await this.#bank.payIn(this.customer, { amountCents });
+
+    const { iban } = await this.customer.overview();
+    const transfer = (await otherBank.sent()).find(({ payeeIban }) => payeeIban === iban);
+    const { id: requestId } = await otherBank.payers.recall(transfer?.id ?? '', {
+      reasonCode: 'AC03',
+    });
+
+    const [{ opens } = {}] = (await this.api.listMessages({ limit: 1 })).messages;
+    if (opens?.screen !== 'recall') throw new Error('A recall came without a message');
+
+    return { ...(await this.api.getRecall({ recallId: opens.recallId })), requestId };
   }
 
   async card(): Promise<string> {

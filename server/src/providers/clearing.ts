@@ -30,6 +30,14 @@ export interface OutgoingTransfer {
   reference?: string;
 }
 
+/** Its names, description and address are in SEPA's character set. */
+export interface SepaTransfer extends OutgoingTransfer {
+  /** 32 characters, which the payee sees. */
+  endToEndId: string;
+  /** Only where the payee's IBAN is outside the EEA. The street has its house number. */
+  payerAddress?: { street: string; postcode: string; city: string; country: string };
+}
+
 export type NameQuestion = Pick<OutgoingTransfer, 'payeeName' | 'payeeIban'>;
 
 export const NAME_CHECK_TIMEOUT_MS = 5 * SECOND_MS;
@@ -45,6 +53,8 @@ export interface TransferReturn {
 export interface ClearingInbox {
   receive(message: ClearingCallback): Promise<void>;
   receiveCollection(message: CollectionCallback): Promise<void>;
+  /** Another bank asks whether a name belongs to one of our accounts. */
+  checkName(question: NameQuestion): Promise<NameCheck>;
   receiveRecall(message: RecallCallback): Promise<void>;
 }
 
@@ -58,7 +68,7 @@ export interface Clearing
    * Takes a transfer over, and reports its outcome by callback. We repeat the call while no outcome
    * has reached us: a repeat pays nothing more, and should send the latest callback again.
    */
-  sendTransfer(transfer: OutgoingTransfer, options: CallOptions): Promise<void>;
+  sendTransfer(transfer: SepaTransfer, options: CallOptions): Promise<void>;
 
   /** Sends an incoming transfer back, or says for good that it cannot. */
   returnTransfer(request: TransferReturn, options: CallOptions): Promise<{ returned: boolean }>;

@@ -129,6 +129,11 @@ async function openCaseForUnbooked(
     accountId,
     detail: `${type === 'advice' ? 'An' : 'A'} ${type.replace('_', ' ')} of ${euros(amountCents)} for card ${cardId} was not booked.`,
     unplaced: isUnknown && type === 'refund' ? { amountCents, book: 'card' } : null,
+    money: {
+      amountCents,
+      party: message.merchantName ?? 'The card processor',
+      isOutgoing: type !== 'refund' && type !== 'reversal',
+    },
   });
 }
 

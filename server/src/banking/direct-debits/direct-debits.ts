@@ -85,6 +85,11 @@ async function collectionsWhere(
     ])
     .select(['dueDay', 'description', 'obstacle', 'paidDay', 'status', 'maxCents'])
     .select(sql<string>`coalesce(paid_from_pot_id, ${payingPotOf('collections')})`.as('potId'))
+    .select(
+      sql<boolean>`exists (select from disputes where payment_id = collections.id and outcome = 'won')`.as(
+        'isClaimed',
+      ),
+    )
     .where('collections.accountId', '=', accountId)
     .where(condition)
     .orderBy('dueDay')
@@ -92,7 +97,7 @@ async function collectionsWhere(
     .limit(MAX_LISTED)
     .execute();
 
-  return rows.map(({ status, maxCents, paidDay, obstacle, ...collection }) => {
+  return rows.map(({ status, maxCents, paidDay, isClaimed, obstacle, ...collection }) => {
     const { state, amountCents } = collection;
     // The customer's choices count as they are now, and the account as it was at the last try.
     const ahead =
@@ -102,7 +107,7 @@ async function collectionsWhere(
     return {
       ...collection,
       obstacle: state === 'announced' ? ahead : obstacle,
-      refundableUntil: state === 'paid' && paidDay ? lastRefundDay(paidDay) : null,
+      refundableUntil: state === 'paid' && paidDay && !isClaimed ? lastRefundDay(paidDay) : null,
     };
   });
 }

@@ -5,7 +5,7 @@ import { test } from '@pots/dev-server/harness/with-restore.ts';
 import { billers } from '@pots/dev-server/stand-ins/billers.ts';
 import { expect, vi } from 'vitest';
 import { DAY_MS, MINUTE_MS } from '../../platform/clock.ts';
-import { listOpenCases } from '../cases/resolve.ts';
+import { listOpenCases } from '../cases/open-cases.ts';
 import { collectionIdOf } from '../direct-debits/receive.ts';
 
 test.beforeEach(async ({ bank }) => {

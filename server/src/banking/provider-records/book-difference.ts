@@ -2,7 +2,7 @@ import { Refusal } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
 import { audited, type OperatorContext } from '../../identity/audit/audit-log.ts';
 import { faultyField } from '../../platform/http/problems.ts';
-import type { OpenCase } from '../cases/resolve.ts';
+import type { OpenCase } from '../cases/open-cases.ts';
 import { bookMovements } from './book-movements.ts';
 import { DIFFERENCE } from './differences.ts';
 import type { MovementRow } from './match-movements.ts';

@@ -2,7 +2,7 @@ import { test } from '@pots/dev-server/harness/with-restore.ts';
 import { chargeAt } from '@pots/dev-server/stand-ins/shops.ts';
 import { expect } from 'vitest';
 import { DAY_MS, MINUTE_MS } from '../../platform/clock.ts';
-import { listOpenCases } from '../cases/resolve.ts';
+import { listOpenCases } from '../cases/open-cases.ts';
 
 /** Leaves €60 reserved or spent from Main, and all of Fuel. */
 async function useCardEveryWay({ cardNetwork }, cardId: string) {

@@ -4,7 +4,7 @@ import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { test } from '@pots/dev-server/harness/with-restore.ts';
 import { expect, vi } from 'vitest';
 import { DAY_MS, MINUTE_MS } from '../../platform/clock.ts';
-import { listOpenCases } from '../cases/resolve.ts';
+import { listOpenCases } from '../cases/open-cases.ts';
 
 // The first sweep says where the comparisons start.
 test.beforeEach(({ bank }) => bank.advanceBy(MINUTE_MS));

@@ -5,7 +5,7 @@ import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { test } from '@pots/dev-server/harness/with-restore.ts';
 import { expect, vi } from 'vitest';
 import { MINUTE_MS } from '../../platform/clock.ts';
-import { listOpenCases } from '../cases/resolve.ts';
+import { listOpenCases } from '../cases/open-cases.ts';
 import { TOPUP_WEBHOOK_PATH } from '../topups/webhook.ts';
 
 /** Has clearing and the card processor send all their messages again. */

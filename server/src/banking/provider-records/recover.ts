@@ -1,5 +1,6 @@
 import type { Bank } from '../../bank/bank.ts';
 import { canListMovements } from '../../providers/movements.ts';
+import { failPausedTransfers } from '../scam-pauses/after-restore.ts';
 import { bookMovements } from './book-movements.ts';
 import { updateCases } from './differences.ts';
 import { fetchMovements } from './fetch-movements.ts';
@@ -33,6 +34,7 @@ export async function recoverLostPeriod(bank: Bank, since: Date): Promise<Recove
     bank,
     fetched.map(({ source }) => source),
   );
+  await failPausedTransfers(bank);
 
   for (const { source, completeUntil } of fetched) {
     await updateCases(bank, source, { from: since, to: completeUntil });

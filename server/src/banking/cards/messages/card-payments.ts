@@ -1,19 +1,16 @@
 import { shopOf } from '@pots/contract';
-import { sql } from 'kysely';
-import type { MessageType, Need } from '../../../bank/messages/message-type.ts';
+import type { MessageType } from '../../../bank/messages/message-type.ts';
 import { potOrMain, totalOf } from '../../../ledger/account.ts';
 import { paymentsThat } from '../../../payments/books.ts';
-import { DAY_MS } from '../../../platform/clock.ts';
-import { newsOf, opensTransaction, type PaymentNews } from '../../accounts/payment-news.ts';
+import {
+  newsOf,
+  opensTransaction,
+  REPAYING,
+  type PaymentNews,
+} from '../../accounts/payment-news.ts';
 import { isCash } from '../operations/purchase-facts.ts';
 
 const CARD = ['card_payment'] as const;
-
-const REPAYING: Need<{ owedCents: number }, unknown> = {
-  lastsMs: ({ owedCents }) => (owedCents > 0 ? 365 * DAY_MS : 0),
-  find: sql`(select true from payments where payments.id = messages.payment_id and repaid_cents < owed_cents)`,
-  action: () => ({ label: { en: 'Repay', nl: 'Aflossen' }, opens: { screen: 'repay' } }),
-};
 
 /** For whatever a shop takes from a pot: a reservation, or a settlement beyond it. */
 export const cardPaid: MessageType<PaymentNews & { leftCents: number; isCash?: boolean }> = {

@@ -29,6 +29,11 @@ const WHY: Record<DeclineReason, Localised> = {
   card_blocked: { en: 'That card is blocked.', nl: 'Die pas is geblokkeerd.' },
   account_blocked: { en: 'Your account was blocked.', nl: 'Je rekening was geblokkeerd.' },
   account_closed: { en: 'Your account is closed.', nl: 'Je rekening is opgeheven.' },
+  account_locked: { en: 'Everything was locked.', nl: 'Alles stond op slot.' },
+  payments_stopped: {
+    en: 'We had paused card payments for all customers.',
+    nl: 'We hadden pasbetalingen voor alle klanten stilgelegd.',
+  },
   pot_locked: { en: 'Its pot was locked.', nl: 'Het potje zat op slot.' },
   insufficient_funds: { en: 'Its pot has been deleted.', nl: 'Het potje is verwijderd.' },
   amount_owed: {

@@ -133,7 +133,10 @@ function obstacleToAmount(
   purchase: Purchase | null,
   context: DecisionContext,
 ): DeclineReason | undefined {
-  return obstacleTo(outgoing, context) ?? obstacleToCash(outgoing, purchase, context);
+  return (
+    obstacleTo({ ...outgoing, kind: 'card_payments' }, context) ??
+    obstacleToCash(outgoing, purchase, context)
+  );
 }
 
 /** A final settlement stands for the first authorisation even where it is lower. */

@@ -37,6 +37,7 @@ export function obstacleToCard(
 ): DeclineReason | undefined {
   if (state !== 'active') return STATE_OBSTACLES[state];
   if (account.state !== 'open') return `account_${account.state}`;
+  if (account.isLocked) return 'account_locked';
 
   const use = cardUses.find((one) => switchedOff.includes(one) && IS_USE[one](purchase ?? {}));
   return use && `${use}_switched_off`;

@@ -1,15 +1,10 @@
 import { potOrMain, type Account, type LivePot } from '../../../ledger/account.ts';
-import { posting } from '../../../ledger/entry.ts';
 import { defineRead, type DecisionContext } from '../../../ledger/operation.ts';
-import { bookStep } from '../../../payments/books.ts';
-import { addDebt, type AccountCounters } from '../../../payments/counters.ts';
+import { chargeAccount } from '../../../payments/adjustments.ts';
+import type { AccountCounters } from '../../../payments/counters.ts';
 import { creditAccount } from '../../../payments/credit.ts';
-import {
-  newPayment,
-  type PaymentOperation,
-  type PaymentWithEffects,
-} from '../../../payments/payment.ts';
-import { paymentsWhere, saveNewPayment } from '../../../payments/store.ts';
+import type { PaymentOperation, PaymentWithEffects } from '../../../payments/payment.ts';
+import { paymentsWhere } from '../../../payments/store.ts';
 import {
   cardPaymentReads,
   factsOf,
@@ -45,25 +40,13 @@ export function refundCardPayment(message: RefundMessage): RefundOperation {
 /** A merchant takes a refund back. That cannot be refused, so what the pot lacks becomes a debt. */
 export function reverseRefund(message: RefundMessage): RefundOperation {
   return inPotThatPaid(message, ({ account, counters, pot, facts }, context) => {
-    const { amountCents } = message;
-    const owedCents = Math.max(0, amountCents - pot.balanceCents);
+    const charge = { to: 'card', amountCents: message.amountCents, potId: pot.id } as const;
 
-    const cost = { potId: pot.id, amountCents: owedCents - amountCents, owedCents };
-    const reversal = newPayment(
-      account,
-      { ...factsOf('card_refund_reversal', message, facts), ...cost },
+    return chargeAccount(
+      { account, counters },
+      charge,
+      factsOf('card_refund_reversal', message, facts),
       context,
-    );
-    const postings = [
-      posting(pot, cost.amountCents),
-      posting('owed', -owedCents),
-      posting('card', amountCents),
-    ].filter((side) => side.amountCents !== 0);
-
-    return saveNewPayment(
-      reversal,
-      ...bookStep(account, 'capture', reversal, postings),
-      ...addDebt(counters, owedCents, context.today),
     );
   });
 }

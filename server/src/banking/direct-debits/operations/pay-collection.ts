@@ -6,7 +6,7 @@ import {
 } from '@pots/contract';
 import { potOrMain } from '../../../ledger/account.ts';
 import type { DecisionContext, Effect } from '../../../ledger/operation.ts';
-import { billEffects, nextTry, type Bill } from '../../../payments/bills.ts';
+import { billEffects, isNewWait, nextTry, type Bill } from '../../../payments/bills.ts';
 import { bookStep, doubleEntry } from '../../../payments/books.ts';
 import { obstacleTo, type OutgoingMoney } from '../../../payments/checks.ts';
 import { readChosenCategory } from '../../../payments/chosen-categories.ts';
@@ -71,10 +71,10 @@ export function payCollection({
 
       const { amountCents } = collection;
       const pot = potOrMain(account, creditor.potId);
-      const outgoing = { account, counters, pot, amountCents, isCollection: true };
+      const outgoing = { account, counters, pot, amountCents };
       const bill = billOf(collection, pot.id);
 
-      const inAccount = obstacleTo(outgoing, context);
+      const inAccount = obstacleTo({ ...outgoing, kind: 'direct_debits', isBill: true }, context);
       const obstacle =
         inAccount && FINAL.includes(inAccount)
           ? inAccount
@@ -143,7 +143,8 @@ function waitOrSendBack(
   context: DecisionContext,
 ): Effect[] {
   const dueAt =
-    !FINAL.includes(obstacle) && nextTry(instantOn(collection.dueDay, RETURN_TIME), context);
+    !FINAL.includes(obstacle) &&
+    nextTry(instantOn(collection.dueDay, RETURN_TIME), context, obstacle);
   if (!dueAt) {
     return [
       ...sendBack(collection, obstacle, context),
@@ -152,7 +153,9 @@ function waitOrSendBack(
   }
 
   // The customer's own rules were told of with the announcement.
-  const isNews = isInAccount(obstacle) && !isInAccount(collection.obstacle);
+  const isNews =
+    isInAccount(obstacle) &&
+    (!isInAccount(collection.obstacle) || isNewWait(collection.obstacle, obstacle));
   const news = isNews ? billEffects({ type: 'bill_waiting', bill, obstacle }) : [];
 
   return [saveProgress(collection, { obstacle, dueAt }), ...news];

@@ -14,6 +14,7 @@ type Outcome<Report = CollectionReport> = Report extends unknown ? Omit<Report, 
 const RETURN_CODES: Record<CollectionObstacle, ReturnCode> = {
   account_blocked: 'AC06',
   account_closed: 'AC04',
+  payments_stopped: 'MS03',
   pot_locked: 'AM04',
   insufficient_funds: 'AM04',
   amount_owed: 'AM04',

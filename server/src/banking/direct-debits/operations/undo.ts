@@ -1,6 +1,11 @@
 import type { CheckedInput } from '@pots/contract';
 import { keyOfRequest } from '../../../ledger/idempotency.ts';
-import type { Effect, LedgerEvent, Operation } from '../../../ledger/operation.ts';
+import {
+  defineRead,
+  type Effect,
+  type LedgerEvent,
+  type Operation,
+} from '../../../ledger/operation.ts';
 import { BILLS_CHANGED } from '../../../payments/bills.ts';
 import { reversePayment, type Concluded } from '../../../payments/life-cycle.ts';
 import type { PaymentOperation } from '../../../payments/payment.ts';
@@ -22,6 +27,12 @@ interface Found {
   collection: StoredCollection | null;
 }
 
+/** Null unless a dispute has got its money back, which clearing does only once. */
+const readIsClaimed = defineRead<{ id: string }, true | null>(
+  { id: 'uuid' },
+  `select to_json(true) from disputes where payment_id = wanted.id and outcome = 'won'`,
+);
+
 /** By the customer, before it is paid. */
 export function refuse(id: string): Operation<never, Found> {
   return {
@@ -40,18 +51,23 @@ export function refuse(id: string): Operation<never, Found> {
 /** By the customer, after it was paid. */
 export function refundDirectDebit(
   input: CheckedInput<'refundDirectDebit'>,
-): PaymentOperation<Found & Concluded> {
+): PaymentOperation<Found & Concluded & { isClaimed: true | null }> {
   const { transactionId: id } = input;
   const reversal = reversePayment(id, 'clearing', 'refund_requested');
 
   return {
     key: keyOfRequest('refundDirectDebit', input),
-    reads: { ...reversal.reads, collection: readCollection({ id }) },
+    reads: {
+      ...reversal.reads,
+      collection: readCollection({ id }),
+      isClaimed: readIsClaimed({ id }),
+    },
 
     decide(account, found, context) {
       const { collection } = found;
       if (!found.payment) return { refusal: 'not_found' };
       if (collection?.state !== 'paid' || !collection.paidDay) return { refusal: 'not_refundable' };
+      if (found.isClaimed) return { refusal: 'not_refundable' };
       if (context.today > lastRefundDay(collection.paidDay)) return { refusal: 'refund_too_late' };
 
       const { payment, effects = [] } = reversal.decide(account, found, context);

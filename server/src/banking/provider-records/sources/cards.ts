@@ -1,7 +1,13 @@
 import { sql } from 'kysely';
-import { cardMessageSchema, type CardMessage } from '../../../providers/card-processor.ts';
+import { z } from 'zod';
+import {
+  cardMessageSchema,
+  chargebackOutcomeSchema,
+  type CardMessage,
+} from '../../../providers/card-processor.ts';
 import { referenceOf } from '../../cards/card-callback.ts';
 import { operationFor } from '../../cards/message-operations.ts';
+import { chargebackKinds, movementOfAnswer } from './disputes.ts';
 import { isAuthorising, paymentOf, replayCardMessage } from './replay-card-message.ts';
 import {
   hasCase,
@@ -11,6 +17,8 @@ import {
   type OurSide,
   type Source,
 } from './source.ts';
+
+const movementSchema = z.discriminatedUnion('type', [cardMessageSchema, chargebackOutcomeSchema]);
 
 /** A message's key does not depend on the time. */
 const ANY_TIME = new Date(0);
@@ -78,10 +86,12 @@ const KINDS: Record<CardMessage['type'], MovementKind> = {
 export const cardsSource: Source = {
   provider: 'cardProcessor',
   title: 'The card processor',
-  kinds: Object.values(KINDS),
+  kinds: [...Object.values(KINDS), ...chargebackKinds],
 
   read(listed): Movement {
-    const message = cardMessageSchema.parse(listed);
+    const message = movementSchema.parse(listed);
+    if (message.type === 'chargeback') return movementOfAnswer(message);
+
     const key = operationFor(message, ANY_TIME).key?.key;
 
     return {

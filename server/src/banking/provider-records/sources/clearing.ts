@@ -9,6 +9,7 @@ import {
 } from '../../transfers/incoming.ts';
 import { holdForOperators } from '../../transfers/returns.ts';
 import { collectionKinds, movementOfCollection } from './collections.ts';
+import { movementOfAnswer, movementOfReturn, recallKinds } from './disputes.ts';
 import { bookTransfer } from './lost-transfers.ts';
 import {
   paymentOfTheirKey,
@@ -88,11 +89,13 @@ const KINDS = {
 export const clearingSource: Source = {
   provider: 'clearing',
   title: 'Clearing',
-  kinds: [...Object.values(KINDS), ...collectionKinds],
+  kinds: [...Object.values(KINDS), ...collectionKinds, ...recallKinds],
 
   read(listed): Movement {
     const movement = clearingMovementSchema.parse(listed);
     if (movement.state === 'collection') return movementOfCollection(movement);
+    if (movement.state === 'recall_returned') return movementOfReturn(movement);
+    if ('outcome' in movement) return movementOfAnswer(movement);
 
     const payeeIban = salvageIban(movement.payeeIban);
     const facts = { kind: KINDS[movement.state], amountCents: movement.amountCents, payeeIban };

@@ -45,7 +45,7 @@ export interface Movement extends Pick<Insertable<Tables['providerMovements']>, 
 
 /** How one provider's records are read. */
 export interface Source {
-  provider: keyof Providers;
+  provider: Exclude<keyof Providers, 'screening'>;
   /** As it starts a sentence. */
   title: string;
   kinds: MovementKind[];
@@ -63,11 +63,11 @@ export function hasCase(kind: CaseKind): RawBuilder<unknown> {
   return sql`exists (select from cases where kind = ${kind} and reference = theirs.id)`;
 }
 
-/** Payments that a provider knows by our id. One that failed has moved nothing. */
+/** Payments that a provider knows by our id. One that failed has moved nothing, unless it arrived after all. */
 export function sentPayments(
   condition: (settings: Settings) => RawBuilder<unknown>,
   {
-    cents = sql`case when state = 'failed' then 0 else -amount_cents end`,
+    cents = sql`case when state = 'failed' and failure_reason <> 'arrived_after_all' then 0 else -amount_cents end`,
     bookedAt = sql`booked_at`,
   } = {},
 ): OurSide {
