@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { texts as pageTexts } from '@pots/server/banking/emergency-lock/page/texts.ts';
+import { texts as pageTexts } from '@pots/server/banking/emergency-lock/page-texts.ts';
 import { expect, test } from './support/fixtures.ts';
 import { inEachLook } from './support/looks.ts';
 import { becomeOperator } from './support/back-office.ts';

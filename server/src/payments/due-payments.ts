@@ -1,11 +1,11 @@
 import { limits, type StoppableKind } from '@pots/contract';
-import { sql } from 'kysely';
+import { sql, type RawBuilder, type SqlBool } from 'kysely';
 import type { Worker } from '../bank/feature.ts';
 import { anyOf, batched } from '../platform/database/batched.ts';
 import type { Database } from '../platform/database/database.ts';
 import { fullNameInSql } from '../platform/database/full-name.ts';
 import { forEachDueRow } from '../platform/jobs/due-work.ts';
-import { isRunning } from './stoppages.ts';
+import { STOPPED_KINDS } from './stoppages.ts';
 
 export interface DuePayment {
   id: string;
@@ -20,6 +20,11 @@ export interface DuePayment {
   /** The iDEAL request that it pays. */
   requestId: string | null;
   cardPaymentId: string | null;
+}
+
+/** False while the bank has paused this kind of payment. */
+export function isRunning(kind: StoppableKind): RawBuilder<SqlBool> {
+  return sql`${kind} <> all(${sql.raw(STOPPED_KINDS)})`;
 }
 
 /** Handles the pending payments that are due for a task. Each comes back until it has ended. */

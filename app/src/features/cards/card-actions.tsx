@@ -3,7 +3,6 @@ import { useNavigation } from '@react-navigation/native';
 import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useIsOffline } from '../../api/account.ts';
-import { useCardChange } from '../../api/card.ts';
 import { ActionTiles, type TileAction } from '../../ui/action-tiles.tsx';
 import { Button } from '../../ui/button.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
@@ -12,7 +11,7 @@ import { Text } from '../../ui/text.tsx';
 import { LockNotice } from '../emergency-lock/lock-notice.tsx';
 import { NewPhoneNotice } from '../security/new-phone-notice.tsx';
 import { StoppageNotice } from '../stoppages/stoppage-notice.tsx';
-import { useFreeze } from './api.ts';
+import { useBlockCard, useFreeze } from './api.ts';
 import { LinkSheet } from './link-sheet.tsx';
 import { useAllow } from './use-allow.ts';
 
@@ -85,10 +84,7 @@ interface LostProps {
 
 function ReportLost({ card, onFreeze, onClose }: LostProps): ReactNode {
   const { t } = useTranslation('cards', { keyPrefix: 'lost' });
-  const block = useCardChange(
-    (api) => api.blockCard({ cardId: card.id }),
-    ({ state }) => state === 'blocked',
-  );
+  const block = useBlockCard(card.id);
 
   return (
     <Sheet title={t('question')} onClose={onClose}>

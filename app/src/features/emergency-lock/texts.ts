@@ -27,7 +27,7 @@ export const en = {
   unlocking: {
     title: 'Unlocks at {{time}}',
     text: 'Until then no new payment can leave. A frozen card stays frozen until you unfreeze it.',
-    warning: 'Did someone ask you to unlock? We never do.',
+    warning: 'Did someone ask you to unlock?\nWe never do.',
     keep: 'Keep it locked',
   },
   notice: { text: 'Only your bills are paid', until: 'It unlocks at {{time}}', action: 'View' },
@@ -58,13 +58,13 @@ export const nl: Translation<typeof en> = {
   next: {
     title: 'Wat je nu kunt doen',
     phones: { title: 'Log andere telefoons uit', text: 'Er is nog een telefoon ingelogd' },
-    payments: { title: 'Loop je betalingen na', text: 'Open er een om die te melden' },
+    payments: { title: 'Bekijk je betalingen', text: 'Open er een om die te melden' },
     password: { title: 'Wijzig je wachtwoord', text: 'Als iemand het misschien kent' },
     talk: { title: 'Vertel wat er is gebeurd', text: 'Dan kunnen we je beter helpen' },
   },
   unlock: 'Over vier uur van het slot',
   unlocking: {
-    title: 'Om {{time}} van het slot',
+    title: 'Open om {{time}}',
     text: 'Tot dan kan er geen nieuwe betaling af. Een bevroren pas blijft bevroren tot je hem weer aanzet.',
     warning: 'Vroeg iemand je om het slot eraf te halen? Wij doen dat nooit.',
     keep: 'Houd het op slot',

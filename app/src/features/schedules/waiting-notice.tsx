@@ -27,7 +27,9 @@ function Waiting({ schedule: { potId, toPotId, amountCents }, day, obstacle }: P
   const today = useToday();
   const pot = usePotOrMain(potId);
 
-  const dates = { date: nearDate(day, today), lastTry: nearDate(lastTryOf(day), today) };
+  // After the bank has paused transfers, it can still wait past its usual last day.
+  const lastTry = lastTryOf(day) < today ? today : lastTryOf(day);
+  const dates = { date: nearDate(day, today), lastTry: nearDate(lastTry, today) };
   const shortCents = amountCents - pot.balanceCents;
 
   if (obstacle !== 'insufficient_funds') {

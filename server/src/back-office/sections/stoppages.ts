@@ -74,11 +74,11 @@ async function drawList({ context }: Visit): Promise<Page> {
       ${table([...stoppableKinds], '', {
         Kind: (kind) => KINDS[kind].title,
         State: (kind) => drawState(since[kind]),
-        'While it is paused': (kind) => KINDS[kind].effect,
         Switch: (kind) =>
           html`<a href="/admin${pathOf(kind)}"
             >${since[kind] ? 'Resume' : 'Pause'} ${KINDS[kind].name}</a
           >`,
+        'While it is paused': (kind) => KINDS[kind].effect,
       })}`,
   };
 }

@@ -2,7 +2,7 @@ import type { StoppableKind } from '@pots/contract';
 import { sql, type RawBuilder, type SqlBool } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
 import { openCase } from '../../payments/cases.ts';
-import { isRunning } from '../../payments/stoppages.ts';
+import { isRunning } from '../../payments/due-payments.ts';
 import { before, DAY_MS, HOUR_MS } from '../../platform/clock.ts';
 import { euros } from '../../platform/euros.ts';
 import { CONFIRM_IDEAL_PAYMENTS } from '../ideal/operations/hold-payment.ts';

@@ -1,9 +1,9 @@
 import type { Feature } from '../../bank/feature.ts';
 import { finishInterruptedLocks } from './finish-lock.ts';
 import { forgetExpiredLinks } from './links.ts';
+import { lockPage } from './lock-page.ts';
 import { lockEverything } from './lock.ts';
 import { messages } from './messages.ts';
-import { lockPage } from './page/routes.ts';
 import { askToUnlock, unlockDueAccounts } from './unlock.ts';
 
 export const emergencyLockFeature = {

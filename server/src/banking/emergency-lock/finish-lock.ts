@@ -7,10 +7,10 @@ import { revokePhones } from '../../identity/auth/sign-out.ts';
 import { withAccountLock } from '../../ledger/account-lock.ts';
 import { openCase } from '../../payments/cases.ts';
 import type { Database } from '../../platform/database/database.ts';
-import type { Locker } from '../../platform/database/tables/emergency-lock.ts';
 import { forEachDueRow } from '../../platform/jobs/due-work.ts';
 import { holderOf, saveLock } from './lock-state.ts';
 import { everythingLocked, type Locked } from './messages.ts';
+import type { Locker, LockFacts } from './operations/lock-account.ts';
 
 const WHO: Record<Locker['by'], string> = {
   app: 'Everything was locked in the app.',
@@ -35,7 +35,7 @@ export function finishLock(
       .executeTakeFirst();
     if (!order) return;
 
-    const { locker, stopped } = order;
+    const { locker, ...stopped } = order.facts as LockFacts;
     const { authUid, customerId } = await holderOf(db, accountId);
 
     await freezeCardAndLimit(bank, db, accountId);

@@ -3,10 +3,9 @@ import type { Bank } from '../../bank/bank.ts';
 import type { Handler } from '../../bank/handler.ts';
 import type { OperatorContext } from '../../identity/audit/audit-log.ts';
 import { submitOrRefuse } from '../../payments/booking.ts';
-import type { Locker } from '../../platform/database/tables/emergency-lock.ts';
 import { finishLock } from './finish-lock.ts';
 import { readEmergencyLock } from './lock-state.ts';
-import { lockAccount } from './operations/lock-account.ts';
+import { lockAccount, type Locker } from './operations/lock-account.ts';
 
 export const lockEverything: Handler<'lockEverything'> = async (bank, _input, caller) => {
   await lock(bank, caller.accountId, { by: 'app', phoneId: caller.phoneId });

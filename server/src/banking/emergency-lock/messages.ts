@@ -2,9 +2,9 @@ import type { Localised } from '@pots/contract';
 import { sql } from 'kysely';
 import type { MessageType } from '../../bank/messages/message-type.ts';
 import { DAY_MS } from '../../platform/clock.ts';
-import type { Locker, Stopped } from '../../platform/database/tables/emergency-lock.ts';
+import type { Locker, LockFacts } from './operations/lock-account.ts';
 
-export type Locked = Stopped & { by: Locker['by']; signedOutPhones: number };
+export type Locked = Omit<LockFacts, 'locker'> & { by: Locker['by']; signedOutPhones: number };
 
 const ABOUT_THE_LOCK = {
   topic: 'security',

@@ -3,7 +3,7 @@ import { test as base, ending, landlord } from '@pots/dev-server/harness';
 import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import type { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
 import { expect } from 'vitest';
-import { DAY_MS } from '../../platform/clock.ts';
+import { DAY_MS, HOUR_MS } from '../../platform/clock.ts';
 
 const test = base.extend('from', async ({ bank, anna }) => ({
   potId: (await bank.fillPots(anna, { Main: 1000_00 })).Main,
@@ -89,7 +89,7 @@ test('a direct debit waits past its evening, and is not sent back', async ({ ban
   expect(await messagesOf(anna, 'bill_paid_late')).toHaveLength(1);
 });
 
-test('a bill that is short once payments resume says so, while it can still be mended', async ({
+test('a bill that is short once payments resume can still be mended, also past its last day', async ({
   bank,
   anna,
   from,
@@ -106,13 +106,17 @@ test('a bill that is short once payments resume says so, while it can still be m
     every: null,
     lastDay: null,
   });
-  await bank.finishDueWork();
+  await bank.advanceBy(4 * DAY_MS);
   await flip(bank, 'transfers');
   await bank.finishDueWork();
 
   expect(await messagesOf(anna, 'bill_waiting')).toContainEqual(
     expect.stringContaining('€200.00 short'),
   );
+  await bank.advanceBy(HOUR_MS);
+  await bank.payIn(anna, { amountCents: 200_00 });
+  await bank.finishDueWork();
+  expect(await anna.balances()).toEqual({ Main: 0 });
 });
 
 test('an iDEAL payment is refused, and one that was accepted is not confirmed meanwhile', async ({

@@ -10,7 +10,6 @@ import { readCounters, type AccountCounters } from '../../../payments/counters.t
 import type { Payment } from '../../../payments/payment.ts';
 import { defineInsert } from '../../../platform/database/bulk-write.ts';
 import type { Columns } from '../../../platform/database/columns.ts';
-import type { Locker, Stopped } from '../../../platform/database/tables/emergency-lock.ts';
 import {
   cancelPausedTransfers,
   readPausedTransfers,
@@ -21,6 +20,21 @@ import {
   saveChange,
   type StoredSchedule,
 } from '../../schedules/operations/schedule.ts';
+
+/** Who locked everything. */
+export type Locker =
+  | { by: 'app'; phoneId: string }
+  | { by: 'link' }
+  | { by: 'operator'; operatorId: string; reason: string };
+
+/** What the first step of a lock hands to the second. It is stored as JSON. */
+export interface LockFacts {
+  locker: Locker;
+  wasLocked: boolean;
+  wasUnlocking: boolean;
+  cancelledTransfers: number;
+  pausedSchedules: number;
+}
 
 interface Lock {
   lockedAt: string | null;
@@ -35,21 +49,15 @@ interface Found {
   suspectIds: string[];
 }
 
-export interface LockOrder {
-  id: string;
-  locker: Locker;
-}
-
 const LOCK_COLUMNS: Columns<Lock> = { lockedAt: 'timestamptz', unlocksAt: 'timestamptz' };
 const readLock = defineAccountRead<Lock>(LOCK_COLUMNS);
 const saveLock = defineCounters<Lock>(LOCK_COLUMNS);
 
 const saveOrder = asEffect(
-  defineInsert<LockOrder & { accountId: string; stopped: Stopped; dueAt: string }>('lock_orders', {
+  defineInsert<{ id: string; accountId: string; facts: LockFacts; dueAt: string }>('lock_orders', {
     id: 'uuid',
     accountId: 'uuid',
-    locker: 'jsonb',
-    stopped: 'jsonb',
+    facts: 'jsonb',
     dueAt: 'timestamptz',
   }),
 );
@@ -69,7 +77,10 @@ const readSuspectScheduleIds = defineRead<{ now: string }, string[]>(
 );
 
 /** Stops the money, all in one commit, and leaves an order for what is not the ledger's to do. */
-export function lockAccount(order: LockOrder, now: string): Operation<never, Found> {
+export function lockAccount(
+  order: { id: string; locker: Locker },
+  now: string,
+): Operation<never, Found> {
   return {
     reads: {
       lock: readLock,
@@ -81,7 +92,8 @@ export function lockAccount(order: LockOrder, now: string): Operation<never, Fou
 
     decide(account, { lock, counters, paused, schedules, suspectIds }, context) {
       const suspects = schedules.filter(({ id }) => suspectIds.includes(id));
-      const stopped = {
+      const facts = {
+        locker: order.locker,
         wasLocked: lock.lockedAt !== null,
         wasUnlocking: lock.unlocksAt !== null,
         cancelledTransfers: paused.length,
@@ -93,7 +105,7 @@ export function lockAccount(order: LockOrder, now: string): Operation<never, Fou
           saveLock({ lockedAt: lock.lockedAt ?? context.now, unlocksAt: null }),
           ...cancelPausedTransfers(account, { paused, counters }, context),
           ...suspects.flatMap((schedule) => saveChange(halted(schedule, 'paused'), context)),
-          saveOrder({ ...order, accountId: account.id, stopped, dueAt: context.now }),
+          saveOrder({ id: order.id, accountId: account.id, facts, dueAt: context.now }),
         ],
       };
     },

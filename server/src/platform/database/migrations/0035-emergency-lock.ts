@@ -5,8 +5,7 @@ export const emergencyLock = `
   create table lock_orders (
     id uuid primary key,
     account_id uuid not null references accounts,
-    locker jsonb not null,
-    stopped jsonb not null,
+    facts jsonb not null,
     due_at timestamptz not null,
     attempts integer not null default 0,
     failing_since timestamptz

@@ -1,18 +1,13 @@
 import { Refusal, type Language } from '@pots/contract';
 import type { FastifyInstance, FastifyRequest } from 'fastify';
 import { html } from 'hono/html';
-import type { Bank } from '../../../bank/bank.ts';
-import type { View } from '../../public-pages/document.ts';
-import {
-  languageOf,
-  preparePages,
-  sendView,
-  withoutPunctuation,
-} from '../../public-pages/serve.ts';
-import { statement } from '../../public-pages/statement.ts';
-import { accountOfLink, LOCK_PAGE_PATH } from '../links.ts';
-import { lock } from '../lock.ts';
-import { texts } from './texts.ts';
+import type { Bank } from '../../bank/bank.ts';
+import type { View } from '../public-pages/document.ts';
+import { languageOf, preparePages, sendView, withoutPunctuation } from '../public-pages/serve.ts';
+import { statement } from '../public-pages/statement.ts';
+import { accountOfLink, LOCK_PAGE_PATH } from './links.ts';
+import { lock } from './lock.ts';
+import { texts } from './page-texts.ts';
 
 interface OnLink {
   Params: { token: string };
