@@ -17,10 +17,14 @@ async function approveRecovery(phone: Page, bank: TestBank) {
   await sandbox.close();
   await office.setViewportSize({ width: 1280, height: 900 });
 
-  await office.getByRole('link', { name: 'Recoveries' }).click();
   await office.getByRole('link', { name: 'Anna de Vries' }).click();
   await inspect('office/recovery', office.getByAltText('New selfie'));
   await office.getByRole('button', { name: 'Approve' }).click();
+  await expect(office.getByText('Nothing has changed yet')).toBeVisible();
+
+  const request = new URL(office.url()).pathname;
+  await (await bank.signedInOperator('compliance')).submit(`${request}/approve`, {});
+  await office.getByRole('link', { name: 'Recoveries' }).click();
   await expect(office.getByText('Nobody is waiting')).toBeVisible();
   await office.close();
 }

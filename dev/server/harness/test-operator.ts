@@ -26,11 +26,11 @@ export class TestOperator {
   readonly name = 'Olivia Operator';
   readonly email = `operator-${randomUUID()}@pots.example`;
   readonly password = randomUUID();
+  readonly role: Role;
 
   readonly #fetch = makeFetchCookie(fetch);
   readonly #world: World;
-
-  readonly role: Role;
+  #colleague: TestOperator | undefined;
 
   constructor(world: World, role: Role = 'administrator') {
     this.role = role;
@@ -74,9 +74,20 @@ export class TestOperator {
     const visit = await sent;
     if (!visit.path.startsWith('/admin/approvals/')) return visit;
 
-    // Not before, so that a bank with one operator stays one.
-    const colleague = await new TestOperator(this.#world).join();
-    return colleague.submit(visit.path, {}, `${visit.path}/approve`);
+    return (await this.colleague()).submit(visit.path, {}, `${visit.path}/approve`);
+  }
+
+  /** Another administrator, signed in. They join only now, so a bank with one operator stays one. */
+  async colleague(): Promise<TestOperator> {
+    if (!this.#colleague || !(await this.#colleague.isSignedIn())) {
+      this.#colleague = await new TestOperator(this.#world).join();
+    }
+
+    return this.#colleague;
+  }
+
+  async isSignedIn(): Promise<boolean> {
+    return (await this.open('/admin/approvals')).path === '/admin/approvals';
   }
 
   async join(invitation?: string): Promise<this> {

@@ -4,7 +4,14 @@ import { openCase } from '@pots/server/payments/cases.ts';
 import { landlord } from '../../harness/samples.ts';
 import type { TestCustomer } from '../../harness/test-customer.ts';
 import { TestOperator } from '../../harness/test-operator.ts';
-import { newestId, nextRate, samplePromotion, sampleVisit } from './back-office-samples.ts';
+import {
+  askedBy,
+  newestId,
+  nextInvitation,
+  nextRate,
+  samplePromotion,
+  sampleVisit,
+} from './back-office-samples.ts';
 import { backOfficeRoutesOf, type Route } from './routes.ts';
 import type { Fields } from './sample.ts';
 import { SECTION_SAMPLES } from './section-samples/all.ts';
@@ -102,13 +109,21 @@ const samples: Record<string, Record<string, Prepare>> = {
     ]),
   ),
 
-  '/admin/operators': { 'Invite an operator': sampleVisit },
+  '/admin/approvals/:id/approve': { Approve: sampleVisit },
+  '/admin/approvals/:id/decline': { Decline: typing({ reason: 'I do not know them' }) },
+  '/admin/approvals/:id/withdraw': {
+    'Withdraw the request': async ({ operator }) => ({ parameter: await askedBy(operator) }),
+  },
+
+  '/admin/operators': { 'Invite an operator': () => ({ form: nextInvitation() }) },
+  '/admin/operators/:id/role': { 'Change the role': typing({ role: 'compliance' }) },
   '/admin/operators/:id/password-reset': { 'Make a link': sampleVisit },
   '/admin/operators/:id/disable': { Disable: sampleVisit },
   '/admin/operators/:id/enable': {
     async Enable(office, path) {
       const { parameter } = await sampleVisit(office, path);
-      await office.operator.submit(`/admin/operators/${parameter}/disable`, {});
+      const { operator } = office;
+      await operator.seconded(operator.submit(`/admin/operators/${parameter}/disable`, {}));
 
       return { parameter };
     },
@@ -116,6 +131,13 @@ const samples: Record<string, Record<string, Prepare>> = {
 };
 
 for (const { buttons } of SECTION_SAMPLES) Object.assign(samples, buttons);
+
+/** Every queue has these. */
+const takingButtons: Record<string, Prepare> = {
+  'Take it': typing({ assignment: 'take' }),
+  'Give it back': afterTaking(({ operator }) => Promise.resolve(operator), 'give_back'),
+  'Take it over': afterTaking(({ operator }) => operator.colleague(), 'take'),
+};
 
 /** The buttons of every form that the back office has a route for. */
 export function buttonsOf(office: Office): Button[] {
@@ -126,9 +148,10 @@ export function buttonsOf(office: Office): Button[] {
     .filter(({ method }) => method !== 'GET')
     .flatMap((route) => {
       const { path } = route;
-      if (!samples[path]) throw new Error(`Add a sample for each button of ${path}`);
+      const buttons = path.endsWith('/assignment') ? takingButtons : samples[path];
+      if (!buttons) throw new Error(`Add a sample for each button of ${path}`);
 
-      return Object.entries(samples[path]).map(([label, prepare]) => ({
+      return Object.entries(buttons).map(([label, prepare]) => ({
         label,
         route,
         page: { method: 'GET', path: pages.includes(path) ? path : dirname(path) },
@@ -139,6 +162,18 @@ export function buttonsOf(office: Office): Button[] {
 
 function typing(form: Fields): Prepare {
   return async (office, path) => ({ ...(await sampleVisit(office, path)), form });
+}
+
+function afterTaking(
+  taker: (office: Office) => Promise<TestOperator>,
+  assignment: string,
+): Prepare {
+  return async (office, path) => {
+    const { parameter = '' } = await sampleVisit(office, path);
+    await (await taker(office)).submit(path.replace(':id', parameter), { assignment: 'take' });
+
+    return { parameter, form: { assignment } };
+  };
 }
 
 function turningAccount(from: AccountState, state: string): Prepare {

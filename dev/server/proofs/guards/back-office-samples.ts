@@ -63,8 +63,6 @@ const samples: NonNullable<SectionSamples['pages']> = {
     return { parameter: await newestId(bank, 'recoveries') };
   },
 
-  '/admin/customers': () => ({ query: { q: 'de Vries' } }),
-
   async '/admin/customers/:id'({ bank, customer }) {
     const { accountId } = await customer.overview();
     const { customerId } = await bank.db

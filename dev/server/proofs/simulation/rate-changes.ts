@@ -45,7 +45,7 @@ async function withdrawRate({ phone, stage }: Customer, firstDay: string): Promi
   if (!rate) throw new Error(`The bank does not announce the rate from ${firstDay}`);
 
   const operator = await stage.operatorOnDuty();
-  await operator.submit('/admin/rates', {}, `/admin/rates/${rate.id}/withdraw`);
+  await operator.seconded(operator.submit('/admin/rates', {}, `/admin/rates/${rate.id}/withdraw`));
 
   stage.calendar.rates.delete(firstDay);
   stage.tally.events.add('rate withdrawn');

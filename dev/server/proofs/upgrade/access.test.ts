@@ -75,7 +75,7 @@ test('applications and recoveries go on where they were', async ({ bank, custome
   expect(await ending(bank.api.sendRecoverySelfie(selfie))).toBe('ok');
 
   const { page, password } = recoveries.withOperators;
-  await operator.submit(page, { decision: 'approved' });
+  await operator.seconded(operator.submit(page, { decision: 'approved' }));
   expect(await ending(bank.logIn({ ...logins.bram, password }))).toBe('ok');
 });
 

@@ -128,7 +128,9 @@ test('a debt can be repaid, and money that waits for an operator placed', async 
   await bram.api.repay({ potId, amountCents: 164_00, idempotencyKey: crypto.randomUUID() });
 
   const operator = await bank.signedInOperator();
-  for (const page of kept.unplacedMoney) await operator.submit(page, { note: 'It is his', iban });
+  for (const page of kept.unplacedMoney) {
+    await operator.seconded(operator.submit(page, { note: 'It is his', iban }));
+  }
 
   expect(await bram.overview()).toMatchObject({ owedCents: 0 });
   expect(await changes()).toEqual({ Spaarpot: -164_00, Main: 52_00 + 8_00 + 27_00 });

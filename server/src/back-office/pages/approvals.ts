@@ -17,7 +17,7 @@ import { after } from '../../platform/clock.ts';
 import type { Html } from './html.ts';
 import type { Page } from './page.ts';
 import { notice } from './parts.ts';
-import type { ApprovalKind, Proposal, Visit } from './section.ts';
+import type { ApprovalKind, Visit } from './section.ts';
 import { versionOf } from './versions.ts';
 
 export const APPROVALS = '/admin/approvals';
@@ -58,14 +58,21 @@ export async function withApproval<Input>(
       kind.perform(actor, input, request.id),
     );
 
-  // Or two small amounts at once would not see each other.
-  return context.locks.hold(`approvals for ${proposal.customerId ?? 'the bank'}`, async () => {
-    if (await isSmall(context, proposal)) return performAs(context);
-
+  async function review(): Promise<string | Page> {
     const others = await secondOperators(context, kind.right, request);
     if (others.length === 0) return performAs({ ...context, review: { isUnreviewed: true } });
 
     return `${APPROVALS}/${await askOnce(context, request)}`;
+  }
+
+  const { amountCents, customerId } = proposal;
+  if (amountCents === undefined) return review();
+
+  // Or two small amounts at once would not see each other.
+  return context.locks.hold(`amounts for ${customerId ?? 'the bank'}`, async () => {
+    const totalCents = amountCents + (await centsMovedAlone(context, customerId));
+
+    return totalCents <= ALONE_UP_TO_CENTS ? performAs(context) : review();
   });
 }
 
@@ -92,15 +99,6 @@ export async function waitingNotices(visit: Visit): Promise<(Html | undefined)[]
       html`Waits for a second operator: <a href="${APPROVALS}/${id}">${summary}</a>`,
     ),
   );
-}
-
-async function isSmall(
-  context: OperatorContext,
-  { amountCents, customerId }: Proposal,
-): Promise<boolean> {
-  if (amountCents === undefined) return false;
-
-  return amountCents + (await centsMovedAlone(context, customerId)) <= ALONE_UP_TO_CENTS;
 }
 
 /** Returns the id of the request, or of the same one if that waits already. */

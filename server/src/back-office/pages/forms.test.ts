@@ -83,7 +83,10 @@ test('a browser that hangs up half-way gets the one invitation when it sends the
   bank,
   operator,
 }) => {
-  const page = await operator.open('/admin/operators');
+  const invited = { email: 'new@pots.example', role: 'support' };
+  const asked = await (await operator.colleague()).submit('/admin/operators', invited);
+  const page = await operator.open(asked.path);
+  const approve = `${page.path}/approve`;
 
   await bank.db.transaction().execute(async (transaction) => {
     await sql`lock table operator_invitations`.execute(transaction);
@@ -91,7 +94,7 @@ test('a browser that hangs up half-way gets the one invitation when it sends the
 
     const hangUp = new AbortController();
     const body = new URLSearchParams(tokensIn(page.html));
-    const first = operator.request(page.path, { method: 'POST', body, signal: hangUp.signal });
+    const first = operator.request(approve, { method: 'POST', body, signal: hangUp.signal });
     await expect
       .poll(async () => (await waiting.execute(transaction)).rows, { timeout: 30_000 })
       .toHaveLength(1);
@@ -99,12 +102,14 @@ test('a browser that hangs up half-way gets the one invitation when it sends the
     hangUp.abort();
     await expect(first).rejects.toThrow('aborted');
   });
-  const [link] = /\/admin\/invitations\/[\w-]+/u.exec((await operator.send(page, {})).html)!;
+  const [link] = /\/admin\/invitations\/[\w-]+/u.exec(
+    (await operator.send(page, {}, approve)).html,
+  )!;
 
   const made = bank.db
     .selectFrom('operatorInvitations')
     .selectAll()
-    .where('invitedBy', '=', await operator.id());
+    .where('email', '=', invited.email);
   expect(await made.execute()).toHaveLength(1);
   expect((await operator.open(link)).status).toBe(200);
 

@@ -1,6 +1,13 @@
 import { html } from 'hono/html';
 import { listApprovals } from '../../identity/operators/approvals.ts';
-import { backlogOf, ownWork, type Backlog } from '../../identity/operators/assignments.ts';
+import {
+  backlogOf,
+  ownWork,
+  untakenWork,
+  type Backlog,
+  type WaitingWork,
+  type Work,
+} from '../../identity/operators/assignments.ts';
 import { may } from '../../identity/operators/roles.ts';
 import { before, DAY_MS, today } from '../../platform/clock.ts';
 import { kindsFor } from '../pages/approvals.ts';
@@ -12,6 +19,7 @@ import { approvalsTable } from './approvals.ts';
 
 /** Work that has waited this long stands out. */
 const OVERDUE_MS = DAY_MS;
+const NEXT_PER_QUEUE = 3;
 const OWN_REQUESTS_MS = 7 * DAY_MS;
 
 export const todaySection: Section = {
@@ -56,8 +64,8 @@ const todayPage: Draw = async (visit) => {
     body: html`<h1>Today <small>${date(today(context.clock))}</small></h1>
       <div class="tiles">${[...backlogs, approvals].map((backlog) => tile(backlog, now))}</div>
       ${toApprove.length > 0 && [html`<h2>For you to approve</h2>`, approvalsTable(toApprove, '')]}
-      <h2>Taken by you</h2>
-      ${await takenTable(visit, queues)}
+      ${await workTable(visit, queues, 'Taken by you', (waiting) => ownWork(context, waiting))}
+      ${await workTable(visit, queues, 'Next up', (waiting) => untakenWork(context, waiting, NEXT_PER_QUEUE))}
       ${asked.length > 0 && [html`<h2>Asked by you</h2>`, approvalsTable(asked, '')]}`,
   };
 };
@@ -77,19 +85,23 @@ function tile(
   </a>`;
 }
 
-async function takenTable({ context }: Visit, queues: Queue[]): Promise<Html> {
-  const taken = await Array.fromAsync(queues, async (queue) =>
-    (await ownWork(context, queue.waiting(context))).map((work) => ({ ...work, queue })),
+/** Nothing at all where there is no such work. */
+async function workTable(
+  { context }: Visit,
+  queues: Queue[],
+  heading: string,
+  read: (waiting: WaitingWork) => Promise<Work[]>,
+): Promise<Html | undefined> {
+  const perQueue = await Array.fromAsync(queues, async (queue) =>
+    (await read(queue.waiting(context))).map((work) => ({ ...work, queue })),
   );
-  const oldestFirst = taken.flat().toSorted((one, other) => +one.since - +other.since);
+  const rows = perQueue.flat().toSorted((one, other) => +one.since - +other.since);
+  if (rows.length === 0) return undefined;
 
-  return table(
-    oldestFirst,
-    'Nothing yet. Take something from a queue, and colleagues leave it to you.',
-    {
+  return html`<h2>${heading}</h2>
+    ${table(rows, '', {
       What: ({ id, title, queue }) => html`<a href="/admin${queue.path}/${id}">${title}</a>`,
       Queue: ({ queue }) => queue.title,
       Waiting: ({ since }) => age(since, context.clock.now()),
-    },
-  );
+    })}`;
 }

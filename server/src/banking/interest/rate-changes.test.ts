@@ -48,7 +48,7 @@ test('a rate is previewed, announced to customers, and withdrawn', async ({
   expect(await emails()).toEqual([emailWith(/From 1 June 2027, you earn 1.50%/u)]);
 
   const page = await newestPage();
-  await operator.send(page, {}, `${page.path}/withdraw`);
+  await operator.seconded(operator.send(page, {}, `${page.path}/withdraw`));
   expect(await percents()).toEqual([0.25]);
   expect(await emails()).toContainEqual(emailWith(/1.50%.*will not happen.*that day is 0.25%/su));
 });
@@ -67,6 +67,7 @@ test('with two rates announced, Withdraw sent twice takes only the one that was 
 
   expect(textOf(page)).toContain('Withdraw 0.75% from 1 March 2027? That day then earns 0.50%');
   expect(textOf(second)).toBe(textOf(first));
+  await operator.seconded(first);
   expect(await percents()).toEqual([0.5, 0.25]);
 });
 
@@ -112,12 +113,11 @@ test.for([
 ])(
   'a jump of over one point is typed twice: %j',
   async ({ before, isScheduled, ...typed }, { operator, percents }) => {
-    const page = await operator.scheduleRate(before, '2027-02-01');
+    await operator.scheduleRate(before, '2027-02-01');
 
-    const answer = await operator.send(
-      page,
-      { ...typed, validFrom: '2027-03-01' },
-      '/admin/rates/schedule',
+    const change = { ...typed, validFrom: '2027-03-01' };
+    const answer = await operator.seconded(
+      operator.submit('/admin/rates', change, '/admin/rates/schedule'),
     );
 
     expect(await percents()).toHaveLength(isScheduled ? 3 : 2);
@@ -146,7 +146,8 @@ test.for([
     const { path } = await newestPage();
 
     bank.setClock(instant);
-    await (await bank.signedInOperator()).submit(path, {}, `${path}/withdraw`);
+    const onDuty = await bank.signedInOperator();
+    await onDuty.seconded(onDuty.submit(path, {}, `${path}/withdraw`));
 
     expect(await percents()).toEqual(left);
   },

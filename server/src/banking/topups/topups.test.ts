@@ -130,7 +130,9 @@ test.for([
 
     const operator = await bank.signedInOperator();
     const iban = isPlaced ? (await anna.overview()).iban : '';
-    await operator.submit(`/admin/exceptions/${id}`, { note: 'Asked her', iban });
+    await operator.seconded(
+      operator.submit(`/admin/exceptions/${id}`, { note: 'Asked her', iban }),
+    );
     await statusOfPost(bank.url + TOPUP_WEBHOOK_PATH, {}, JSON.stringify({ id: paymentId }));
 
     expect(await anna.api.getTopup({ topupId })).toMatchObject(outcome);

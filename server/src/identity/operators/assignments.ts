@@ -1,6 +1,6 @@
+import { limits } from '@pots/contract';
 import { sql, type Expression } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
-import { limits } from '@pots/contract';
 import type { OperatorContext } from '../audit/audit-log.ts';
 
 export interface Work {
@@ -54,6 +54,18 @@ export function ownWork(
     .where('operatorId', '=', operatorId)
     .orderBy('since')
     .limit(limits.pageRows)
+    .execute();
+}
+
+/** What has waited longest, of all that nobody has taken. */
+export function untakenWork({ db }: Bank, waiting: WaitingWork, limit: number): Promise<Work[]> {
+  return db
+    .selectFrom(sql<Work>`${waiting}`.as('work'))
+    .select(['id', 'since', 'title'])
+    .where(sql<boolean>`not exists (select from assignments where work_id = work.id)`)
+    .orderBy('since')
+    .orderBy('id')
+    .limit(limit)
     .execute();
 }
 

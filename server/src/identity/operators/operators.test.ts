@@ -12,7 +12,9 @@ const test = base
   .extend('operator', ({ bank }) => bank.signedInOperator())
   .extend('colleague', ({ bank }) => bank.signedInOperator())
   .extend('actOnColleague', ({ operator, colleague }) => async (action: string) => {
-    return operator.submit(`/admin/operators/${await colleague.id()}/${action}`, {});
+    return operator.seconded(
+      operator.submit(`/admin/operators/${await colleague.id()}/${action}`, {}),
+    );
   });
 
 const newPassword = 'a heron on the Amstel';

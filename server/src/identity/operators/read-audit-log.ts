@@ -44,6 +44,8 @@ export function readAuditLog(
   limit: number = limits.pageRows,
 ): Promise<AuditEntry[]> {
   const { operatorId, customerId, customer, action, since, until, before } = filter;
+  // Even that compliance has looked at a customer would be a trace of an alert.
+  const seesAll = may(context, 'investigate');
 
   return context.db
     .selectFrom('auditLog')
@@ -68,8 +70,8 @@ export function readAuditLog(
           until && where('auditLog.createdAt', '<', until),
           before !== undefined && where('position', '<', before),
           filter.onlyUnreviewed && sql<SqlBool>`is_unreviewed`,
-          filter.withoutLooks && where('action', 'not in', LOOKS),
-          !may(context, 'investigate') && sql<SqlBool>`not is_confidential`,
+          (filter.withoutLooks || !seesAll) && where('action', 'not in', LOOKS),
+          !seesAll && sql<SqlBool>`not is_confidential`,
         ].filter((condition) => typeof condition === 'object'),
       ),
     )

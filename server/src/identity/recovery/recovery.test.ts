@@ -1,6 +1,7 @@
 import { ending, samplePicture, test } from '@pots/dev-server/harness';
 import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
+import type { TestOperator } from '@pots/dev-server/harness/test-operator.ts';
 import { TestInstallation } from '@pots/dev-server/harness/test-installation.ts';
 import { TestPhone } from '@pots/dev-server/harness/test-phone.ts';
 import { assert, expect } from 'vitest';
@@ -39,6 +40,9 @@ async function sendSelfie(bank: TestBank, recovery: Awaited<ReturnType<typeof fo
   return `/admin/recoveries/${id}`;
 }
 
+const approve = (operator: TestOperator, page: string) =>
+  operator.seconded(operator.submit(page, { decision: 'approved' }));
+
 const subjectsTo = (bank: TestBank, email: string) =>
   bank.mailbox.of(email).map(({ subject }) => subject);
 
@@ -57,7 +61,7 @@ test('a mailbox alone opens no account: an operator must match a selfie', async 
 
   expect((await operator.open('/admin/recoveries')).html).toContain(page);
   expect((await operator.request(`${page}/selfie`)).headers.get('content-type')).toBe('image/jpeg');
-  await operator.submit(page, { decision: 'approved' });
+  await approve(operator, page);
 
   expect(await ending(anna.overview())).toBe('refresh_refused');
   expect(await logIn()).toBe('ok');
@@ -83,9 +87,7 @@ test('without mailbox and phone, the password and a selfie bring a new address',
   expect(subjectsTo(bank, email)).toContain('We could not match your selfie');
   expect(await logIn()).toBe('invalid_credentials');
 
-  await operator.submit(await sendSelfie(bank, await loseMailbox(bank, anna, email)), {
-    decision: 'approved',
-  });
+  await approve(operator, await sendSelfie(bank, await loseMailbox(bank, anna, email)));
   await bank.finishDueWork();
   expect(await logIn()).toBe('ok');
   for (const address of [anna.email, email]) {
@@ -128,7 +130,7 @@ test('the newest request replaces the others, of either kind', async ({ bank, an
     expect((await operator.submit(newest, { decision: 'approved' }, page)).status).toBe(404);
   }
 
-  await operator.submit(newest, { decision: 'approved' });
+  await approve(operator, newest);
   await bank.finishDueWork();
   expect(await logIn(password)).toBe('invalid_credentials');
   expect(await logIn('on second thoughts')).toBe('ok');
@@ -143,7 +145,7 @@ test('after a recovery no phone is known any more', async ({ bank, anna }) => {
   await bank.advanceBy(4 * HOUR_MS);
 
   const page = await sendSelfie(bank, await forgetPassword(bank, anna));
-  await (await bank.signedInOperator()).submit(page, { decision: 'approved' });
+  await approve(await bank.signedInOperator(), page);
 
   const { api } = await stolen.logIn(bank, { email: anna.email, password });
   expect((await api.listPhones()).phones).toMatchObject([{ newUntil: expect.any(String) }]);
@@ -152,7 +154,7 @@ test('after a recovery no phone is known any more', async ({ bank, anna }) => {
 test('a selfie can be sent again even after the operator has decided', async ({ bank, anna }) => {
   const recovery = await forgetPassword(bank, anna);
   const page = await sendSelfie(bank, recovery);
-  await (await bank.signedInOperator()).submit(page, { decision: 'approved' });
+  await approve(await bank.signedInOperator(), page);
 
   expect(await sendSelfie(bank, recovery)).toBe(page);
   await bank.finishDueWork();
