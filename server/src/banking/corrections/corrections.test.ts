@@ -176,7 +176,7 @@ test('an order whose server stops is in the log, and is booked later unless it h
 
   expect((await anna.balances()).Holiday).toBe(0);
   expect(
-    (await logOf(bank, card.accountId)).filter((line) => /^refunded/u.test(line)),
+    (await logOf(bank, card.accountId)).filter((line) => line.startsWith('refunded')),
   ).toHaveLength(2);
 
   await bank.cardNetwork.refund(overtaken.authorisationId, { amountCents: 20_00 });

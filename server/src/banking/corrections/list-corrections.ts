@@ -1,9 +1,10 @@
 import { limits } from '@pots/contract';
+import type { Selectable } from 'kysely';
 import type { Database } from '../../platform/database/database.ts';
 import { fullNameInSql } from '../../platform/database/full-name.ts';
-import type { Correction } from './operations/correction.ts';
+import type { Tables } from '../../platform/database/tables.ts';
 
-export interface ListedCorrection extends Correction {
+export interface ListedCorrection extends Selectable<Tables['corrections']> {
   customerId: string | null;
   customerName: string | null;
   operatorName: string | null;

@@ -1,24 +1,24 @@
-import { sql, type Insertable } from 'kysely';
+import { sql } from 'kysely';
 import { fromKysely } from 'pg-boss';
 import type { Bank } from '../../bank/bank.ts';
 import type { Worker } from '../../bank/feature.ts';
 import { audited, recordAction, type OperatorContext } from '../../identity/audit/audit-log.ts';
 import type { Database } from '../../platform/database/database.ts';
-import type { Tables } from '../../platform/database/tables.ts';
 import { euros } from '../../platform/euros.ts';
 import { forEachDueRow } from '../../platform/jobs/due-work.ts';
 import { endLateTransferCases } from './late-transfers.ts';
 import { bookCorrection } from './operations/book-correction.ts';
-import type { AccountCorrectionKind, Correction, Obstacle } from './operations/correction.ts';
+import type { CorrectionOrder, Obstacle } from './operations/correction.ts';
 
 export const BOOK_CORRECTIONS = 'book-corrections';
 
-export type Order = Pick<
-  Insertable<Tables['corrections']>,
-  'id' | 'amountCents' | 'reason' | 'paymentId' | 'operatorId'
-> & { kind: AccountCorrectionKind; accountId: string };
+export interface Order extends CorrectionOrder {
+  accountId: string;
+  reason: string;
+  operatorId?: string;
+}
 
-const ACTIONS: Record<AccountCorrectionKind, string> = {
+const ACTIONS: Record<Order['kind'], string> = {
   refund: 'refunded a payment',
   credit: 'credited an account',
   write_off: 'wrote off a debt',
@@ -53,7 +53,7 @@ export async function makeCorrection(context: OperatorContext, order: Order): Pr
     );
   }
 
-  await book(context, { paymentId: null, ...order });
+  await book(context, order.accountId, order);
 }
 
 /** Returns its line for the audit log. */
@@ -76,18 +76,17 @@ export async function saveOrder(
 }
 
 export function bookDueCorrections(worker: Worker): Promise<void> {
-  return forEachDueRow(worker, { table: 'corrections' }, (correction) => book(worker, correction));
+  return forEachDueRow(worker, { table: 'corrections' }, ({ kind, accountId, ...order }) => {
+    if (kind === 'settlement' || !accountId)
+      throw new Error('A settlement is booked as it is made');
+
+    return book(worker, accountId, { ...order, kind });
+  });
 }
 
-async function book(
-  bank: Bank,
-  correction: Pick<Correction, 'id' | 'kind' | 'accountId' | 'amountCents' | 'paymentId'>,
-): Promise<void> {
-  const { id, kind, accountId } = correction;
-  if (kind === 'settlement' || !accountId) throw new Error('A settlement is booked as it is made');
-
-  await bank.ledger.submit(accountId, bookCorrection({ ...correction, kind }));
-  await bank.db.transaction().execute((transaction) => finish({ ...bank, db: transaction }, id));
+async function book(bank: Bank, accountId: string, order: CorrectionOrder): Promise<void> {
+  await bank.ledger.submit(accountId, bookCorrection(order));
+  await bank.db.transaction().execute((db) => finish({ ...bank, db }, order.id));
 }
 
 /** Ends the cases that a correction settles, or tells the log that its order came to nothing. */

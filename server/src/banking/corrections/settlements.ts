@@ -3,12 +3,12 @@ import type { Bank } from '../../bank/bank.ts';
 import { audited, type OperatorContext } from '../../identity/audit/audit-log.ts';
 import { bookBankEntry } from '../../ledger/bank-entry.ts';
 import { doubleEntry } from '../../payments/books.ts';
+import type { Tables } from '../../platform/database/tables.ts';
 import { euros } from '../../platform/euros.ts';
 import { faultyField } from '../../platform/http/problems.ts';
-import type { Correction } from './operations/correction.ts';
 
-export type Settlement = NonNullable<Correction['settlement']>;
-type SettlementOrder = Settlement & Pick<Correction, 'amountCents' | 'reason'>;
+type Settlement = NonNullable<Tables['corrections']['settlement']>;
+type SettlementOrder = Settlement & { amountCents: number; reason: string };
 
 export const PROVIDERS: Record<Settlement['provider'], string> = {
   clearing: 'Clearing',

@@ -8,16 +8,18 @@ import { readHolder } from '../statements/content/holder.ts';
 import { wordingIn } from '../statements/content/wording.ts';
 import { wordReceipt } from './receipts/word-receipt.ts';
 import { writeReceiptPdf } from './receipts/write-receipt-pdf.ts';
+import { undoingOf } from './steps.ts';
 import { readAdjustments, readCardLast4, readRelatedTo, readUndoneAt } from './transactions.ts';
 
 export const getReceipt: Handler<'getReceipt'> = async ({ db, clock }, input, { accountId }) => {
   const payment = await findTransaction(db, accountId, input.transactionId);
   if (payment.type === 'internal') throw new Refusal('not_found');
 
+  const undoneAt = await readUndoneAt(db, payment);
   const receipt = wordReceipt(
     {
       payment,
-      undoneAt: await readUndoneAt(db, payment),
+      undone: undoneAt ? { how: undoingOf(payment), at: undoneAt } : null,
       refundedCents: await readRefundedCents(db, accountId, payment),
       cardLast4: await readCardLast4(db, payment),
       today: today(clock),

@@ -19,18 +19,16 @@ import { refundableCents } from '../../../payments/refunds.ts';
 import { readRelated } from '../../../payments/related.ts';
 import { saveChangedPayment, saveNewPayment } from '../../../payments/store.ts';
 import { defineUpdate } from '../../../platform/database/bulk-write.ts';
-import type { AccountCorrectionKind, CorrectedEvent, Correction, Obstacle } from './correction.ts';
+import type { CorrectedEvent, CorrectionOrder, Obstacle } from './correction.ts';
 import { mayHaveArrived } from './late-transfer.ts';
 import { paidTwiceCents } from './paid-twice.ts';
-
-type Order = Pick<Correction, 'id' | 'amountCents' | 'paymentId'> & { kind: AccountCorrectionKind };
 
 interface Found extends Debts {
   isWaiting: boolean;
   related: Payment[];
 }
 
-interface Situation extends Found, Order {
+interface Situation extends Found, CorrectionOrder {
   account: Account;
   /** The payment that the correction is about. */
   parent: Payment | undefined;
@@ -56,7 +54,7 @@ const saveObstacle = asEffect(
 );
 
 /** Books a correction once. What was true when it was ordered is checked again, under the lock. */
-export function bookCorrection(order: Order): PaymentOperation<Found> {
+export function bookCorrection(order: CorrectionOrder): PaymentOperation<Found> {
   const { id, kind, paymentId } = order;
   const event: CorrectedEvent = { type: 'corrected', kind };
 
@@ -155,7 +153,7 @@ const secondRefund: Booking = (situation, context) => {
   );
 };
 
-const BOOKINGS: Record<AccountCorrectionKind, Booking> = {
+const BOOKINGS: Record<CorrectionOrder['kind'], Booking> = {
   refund,
   credit,
   write_off: writeOff,

@@ -1,16 +1,20 @@
-import type { Selectable } from 'kysely';
 import type { LedgerEvent } from '../../../ledger/operation.ts';
-import type { Tables } from '../../../platform/database/tables.ts';
 
-export type Correction = Selectable<Tables['corrections']>;
-export type Obstacle = NonNullable<Correction['obstacle']>;
+/** A correction of a customer's account, before it is booked. */
+export interface CorrectionOrder {
+  id: string;
+  kind: 'refund' | 'credit' | 'write_off' | 'late_transfer' | 'second_refund';
+  amountCents: number;
+  /** The payment that it puts right. */
+  paymentId?: string | null;
+}
 
-/** The kinds that touch a customer's account. */
-export type AccountCorrectionKind = Exclude<Correction['kind'], 'settlement'>;
+/** Why an order could not be booked after all. */
+export type Obstacle = 'already_back' | 'not_owed' | 'not_failed' | 'not_paid_twice';
 
 export interface CorrectedEvent extends LedgerEvent {
   type: 'corrected';
-  kind: AccountCorrectionKind | 'late_return';
+  kind: CorrectionOrder['kind'] | 'late_return';
 }
 
 export function isCorrectedEvent(event: LedgerEvent): event is CorrectedEvent {

@@ -12,12 +12,11 @@ import { toBankTime } from '../../../platform/calendar.ts';
 import { foreignMoney } from '../../../platform/foreign-money.ts';
 import { hasIbanShape, type LineKind } from '../../statements/content/line.ts';
 import type { Wording } from '../../statements/content/wording.ts';
-import { undoingOf } from '../steps.ts';
 import { receiptTexts } from './texts.ts';
 
 interface Facts {
   payment: Transaction;
-  undoneAt: string | null;
+  undone: { how: 'released' | 'cancelled' | 'failed' | 'returned'; at: string } | null;
   refundedCents: number;
   cardLast4: string | null;
   today: Day;
@@ -62,7 +61,7 @@ export function wordReceipt(facts: Facts, wording: Wording): WordedReceipt {
 }
 
 function statusOf(
-  { payment, undoneAt, refundedCents }: Facts,
+  { payment, undone, refundedCents }: Facts,
   { language, date, money }: Wording,
 ): WordedReceipt['status'] {
   const texts = receiptTexts[language];
@@ -70,7 +69,7 @@ function statusOf(
   const warning = (text: string): WordedReceipt['status'] => ({ text, isWarning: true });
 
   if (failureReason === 'arrived_after_all') return { text: texts.paidAfterAll, isWarning: false };
-  if (undoneAt) return warning(texts[undoingOf(payment)](date(dayOf(new Date(undoneAt)))));
+  if (undone) return warning(texts[undone.how](date(dayOf(new Date(undone.at)))));
   if (payment.pausedUntil) return warning(texts.paused);
   if (state === 'pending') return warning(type === 'card' ? texts.reserved : texts.pending);
   if (refundedCents > 0) {
