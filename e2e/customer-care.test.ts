@@ -110,3 +110,34 @@ test('from an IBAN, an operator finds everyone who paid it', async ({ bank, anna
   await link(office, 'Anna de Vries').click();
   await expect(link(office, 'Baltic Deals')).toHaveCount(2);
 });
+
+test('an operator records a death, and asks a colleague to approve paying the heirs', async ({
+  bank,
+  anna,
+  office,
+}) => {
+  await bank.fillPots(anna, { Main: 300_00, House: 12_000_00 });
+  await office.emulateMedia({ colorScheme: 'dark' });
+
+  await search(office, anna.email);
+  await link(office, 'Notes').click();
+  await office.getByRole('textbox', { name: 'Note' }).fill('Her son called.\nThe notary follows.');
+  await press(office, 'Add the note');
+  await link(office, 'Overview').click();
+  await link(office, 'Record a death').click();
+  await office.getByLabel('Day of death').fill('2026-01-02');
+  await office.getByLabel('Reason').fill('Death certificate seen');
+  await press(office, 'Record the death');
+  await inspect('office/deceased', office.getByText('Died on 2 January 2026'));
+
+  await link(office, 'Death').click();
+  await link(office, 'Pay out the estate').click();
+  await office.getByLabel('Name on the heirs’ account').fill('Erven de Vries');
+  await office.getByLabel('IBAN').fill('nl91 abna 0417 1643 00');
+  await office.getByLabel('Reason').fill('Certificate of inheritance');
+  await inspect('office/estate', office.getByText('The estate is €12,300.00 today'));
+  await press(office, 'Pay the heirs');
+
+  await expect(office).toHaveURL(/\/admin\/approvals\//u);
+  await expect(office.getByText('now €12,300.00, to Erven de Vries').first()).toBeVisible();
+});

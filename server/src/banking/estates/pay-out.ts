@@ -38,6 +38,9 @@ export async function refuseUnlessPayable(
   if (iban === holder.iban) throw faultyField('iban', 'is the account of the deceased');
 
   refuseUnlessReachable(bank, iban);
+
+  const stoppages = bank.db.selectFrom('stoppages').select('kind').where('kind', '=', 'transfers');
+  if (await stoppages.executeTakeFirst()) throw new Refusal('payments_stopped');
 }
 
 /**

@@ -68,9 +68,11 @@ type Setup = (office: Office) => Promise<unknown>;
 function onNewCustomer(form: Fields, setUp?: Setup): Prepare {
   return async (office) => {
     const customer = await office.bank.approvedCustomer();
+    // First, because a setup may sign their phone out.
+    const parameter = await idOf(customer);
     await setUp?.({ ...office, customer });
 
-    return { parameter: await idOf(customer), form };
+    return { parameter, form };
   };
 }
 

@@ -16,6 +16,7 @@ import type { Page } from '../../pages/page.ts';
 import { badge, facts, field, inWords, notice, time } from '../../pages/parts.ts';
 import type { FormPage, FormVisit, Visit } from '../../pages/section.ts';
 import { auditTable } from '../audit-log.ts';
+import { disputesOfCustomer } from '../dispute-list.ts';
 import { personalFacts } from '../personal-details.ts';
 import { taxCard } from '../tax.ts';
 import { isOffered } from './action.ts';
@@ -81,6 +82,7 @@ async function drawOverview(visit: FormVisit): Promise<Page> {
         html`<h2>Latest payments</h2>
           ${(await activityTables(context, account.accountId, { limit: LATEST_PAYMENTS })).tables}`
       }
+      ${await disputesOfCustomer(context, customerId)}
       ${
         changes.length > 0 &&
         html`<h2>What operators did last</h2>

@@ -1,7 +1,7 @@
 import {
   daySchema,
-  endpoints,
   limits,
+  parseSearch,
   salvageText,
   transactionTypes,
   type CheckedInput,
@@ -48,11 +48,11 @@ export const paymentsTab: Draw = async (visit) => {
 
   const filter = checked(filterSchema, query);
   const { text, ...rest } = filter;
-  const { search } = checked(endpoints.listTransactions.input, { search: text });
+  const search = parseSearch(text);
   const pots = await potsEverOf(context.db, accountId);
   const { tables, nextCursor } = await activityTables(context, accountId, {
     ...rest,
-    search,
+    search: search.ok ? search.value : [],
     limit: ROWS,
   });
 

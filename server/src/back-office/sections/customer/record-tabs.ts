@@ -94,7 +94,7 @@ export const historyTab: Draw = async (visit) => {
         Phone: ({ phone }) => formatPhone(phone),
         Until: ({ replacedAt }) => time(replacedAt),
       })}
-      <h2>What operators did and saw</h2>
+      <h2>What operators did</h2>
       ${auditTable(entries)} ${last && nextPageLink('Older entries', { before: last.position })}`,
   );
 };

@@ -17,6 +17,7 @@ import { waitingNotices } from '../../pages/approvals.ts';
 import type { Html } from '../../pages/html.ts';
 import { date, facts, inWords, notice, table, time, withQuery } from '../../pages/parts.ts';
 import type { Draw } from '../../pages/section.ts';
+import { disputesOfPayment } from '../dispute-list.ts';
 import { paymentsTable, stateBadge, titleOf, wholeAmountOf } from './payments-table.ts';
 
 export const paymentPage: Draw = async (visit) => {
@@ -39,6 +40,7 @@ export const paymentPage: Draw = async (visit) => {
       <div class="side-by-side">
         ${await stepsCard(context, payment)} ${await referencesCard(context, payment)}
       </div>
+      ${await disputesOfPayment(context, payment.id)}
       ${
         belonging.length > 0 &&
         html`<h2>What belongs to it</h2>

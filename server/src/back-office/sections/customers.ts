@@ -1,1 +1,0 @@
-export { customersSection } from './customer/section.ts';

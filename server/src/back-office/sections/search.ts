@@ -1,1 +1,0 @@
-export { searchSection } from './search/section.ts';
