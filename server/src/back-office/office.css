@@ -10,6 +10,23 @@
   width: 100%;
   padding: 12px 32px 48px;
 }
+.office h1 small {
+  font-size: 0.9375rem;
+  font-weight: 500;
+  letter-spacing: 0;
+}
+.office table {
+  font-size: 0.9375rem;
+}
+.office :is(th, td):not(:last-child) {
+  padding-right: 20px;
+}
+.office td time {
+  white-space: nowrap;
+}
+.office td a:not(:hover) {
+  text-decoration: none;
+}
 .skip:not(:focus) {
   clip-path: inset(50%);
 }
@@ -120,10 +137,12 @@
 
 .tiles {
   display: grid;
-  grid-template-columns: repeat(auto-fill, minmax(min(11.5rem, 100%), 1fr));
+  grid-template-columns: repeat(auto-fill, minmax(min(9.5rem, 45%), 1fr));
   gap: 12px;
 }
 .tile {
+  padding: 16px 18px;
+  font-size: 0.9375rem;
   color: var(--text);
   text-decoration: none;
 }
@@ -318,6 +337,9 @@ legend {
     gap: 4px 0;
     max-height: none;
     padding: 12px 8px;
+  }
+  .top span {
+    text-align: left;
   }
   .rail .brand {
     width: 100%;

@@ -90,8 +90,17 @@ const requestPage: FormPage = {
 
 async function drawRequest(visit: FormVisit): Promise<Page> {
   const request = await requestOf(visit);
-  const { summary, state, askerName, askedAt, expiresAt, amountCents, customerId, page } =
-    request.approval;
+  const {
+    summary,
+    state,
+    askerName,
+    askerEmail,
+    askedAt,
+    expiresAt,
+    amountCents,
+    customerId,
+    page,
+  } = request.approval;
   const addsUp = amountCents !== null && amountCents <= ALONE_UP_TO_CENTS;
 
   return {
@@ -102,7 +111,8 @@ async function drawRequest(visit: FormVisit): Promise<Page> {
         <section class="card stack">
           <h2>${summary}</h2>
           ${facts({
-            'Asked by': html`${askerName} <small>${time(askedAt)}</small>`,
+            'Asked by': html`${askerName} <small>${askerEmail}</small>`,
+            On: time(askedAt),
             Amount: amountCents && euros(amountCents),
             'Why a second':
               addsUp && `With the last seven days' amounts it is over ${euros(ALONE_UP_TO_CENTS)}`,
@@ -172,7 +182,7 @@ async function choices(visit: FormVisit, request: Request): Promise<Html | undef
     }
     ${post(
       'decline',
-      html`${field({ ...form.of('reason'), label: 'Reason to decline' })}
+      html`${field({ ...form.of('reason', staleness), label: 'Reason to decline' })}
         <button class="danger">Decline</button>`,
     )}
   </section>`;

@@ -13,8 +13,6 @@ import { faultyField } from '../../platform/http/problems.ts';
 import { isConfidential } from './open-cases.ts';
 import { STUCK_KINDS } from './stuck-payments.ts';
 
-export { findOpenCase, listOpenCases, type OpenCase } from './open-cases.ts';
-
 const itsCustomerId = sql<string | undefined>`(
   select customer_id from accounts where accounts.id = account_id)`;
 

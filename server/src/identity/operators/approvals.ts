@@ -1,7 +1,7 @@
 import { limits, Refusal } from '@pots/contract';
 import { sql, type Insertable, type SqlBool } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
-import { before, DAY_MS } from '../../platform/clock.ts';
+import { after, before, DAY_MS } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import { audited, type OperatorContext } from '../audit/audit-log.ts';
@@ -22,6 +22,7 @@ export type NewApproval = Insertable<Row>;
 export interface Approval extends Omit<Row, 'state'> {
   state: Row['state'] | 'expired';
   askerName: string;
+  askerEmail: string;
   deciderName: string | null;
 }
 
@@ -39,29 +40,35 @@ export function listApprovals(
   { db, clock }: Bank,
   { kinds, id, isOpen, ...filter }: ApprovalFilter,
 ): Promise<Approval[]> {
-  const hasExpired = sql<SqlBool>`state = 'waiting' and expires_at <= ${clock.now()}`;
-  const open = sql<SqlBool>`(state in ('waiting', 'approved') and not (${hasExpired}))`;
+  const hasExpired = sql<SqlBool>`(state = 'waiting' and expires_at <= ${clock.now()})`;
+  const open = sql<SqlBool>`(state in ('waiting', 'approved') and not ${hasExpired})`;
+  const state = sql<Approval['state']>`case when ${hasExpired} then 'expired' else state end`;
 
   return db
     .selectFrom('approvals')
     .innerJoin('operators as asker', 'asker.id', 'askedBy')
     .leftJoin('operators as decider', 'decider.id', 'decidedBy')
-    .selectAll('approvals')
-    .select(['asker.name as askerName', 'decider.name as deciderName', hasExpired.as('hasExpired')])
+    .select([
+      'approvals.id',
+      'kind',
+      'input',
+      'summary',
+      'about',
+      'page',
+      'version',
+      state.as('state'),
+    ])
+    .select(['customerId', 'aboutOperatorId', 'amountCents', 'reason', 'expiresAt'])
+    .select(['askedBy', 'askedAt', 'asker.name as askerName', 'asker.email as askerEmail'])
+    .select(['decidedBy', 'decidedAt', 'decider.name as deciderName'])
     .where('kind', '=', sql<string>`any(${kinds}::text[])`)
-    .where('state', '<>', 'done_alone')
+    .where(sql<SqlBool>`state <> 'done_alone'`)
     .where((where) => where.and({ 'approvals.id': id, ...filter }))
     .$if(isOpen !== undefined, (query) => query.where(isOpen ? open : sql<SqlBool>`not ${open}`))
     .orderBy('askedAt', 'desc')
     .orderBy('approvals.id', 'desc')
     .limit(limits.pageRows)
-    .execute()
-    .then((rows) =>
-      rows.map(({ hasExpired: isOver, ...row }) => ({
-        ...row,
-        state: isOver ? 'expired' : row.state,
-      })),
-    );
+    .execute();
 }
 
 export interface SecondOperator {
@@ -94,7 +101,7 @@ export async function secondOperators(
 
   return operators.map(({ name, oustedAt, hasRight: canApprove }) => ({
     name,
-    countsUntil: canApprove || !oustedAt ? null : new Date(oustedAt.getTime() + OUSTED_COUNTS_MS),
+    countsUntil: canApprove || !oustedAt ? null : after(oustedAt, OUSTED_COUNTS_MS),
   }));
 }
 
