@@ -10,6 +10,29 @@ const questions = {
   credentials: async () => ({ url: bank.url, email: anna.email, password: anna.password }),
   code: async () => bank.mailbox.codeFor(anna.email),
   balances: () => anna.balances(),
+
+  /** A café charges Anna's card €12.50 twice. */
+  async chargeTwice() {
+    const card = await anna.activeCard();
+    const charge = { merchantName: 'Cafe Olivier', amountCents: 12_50 };
+    await bank.cardNetwork.pay(card.id, charge);
+    await bank.cardNetwork.pay(card.id, charge);
+
+    return true;
+  },
+
+  /** Returns what was claimed. */
+  async winChargebacks() {
+    await bank.finishDueWork();
+    const filed = await bank.cardNetwork.chargebacks.all();
+    for (const { id } of filed) await bank.cardNetwork.chargebacks.decide(id);
+
+    return filed.map(({ amountCents, reason, explanation }) => ({
+      amountCents,
+      reason,
+      explanation,
+    }));
+  },
 };
 export type Questions = typeof questions;
 

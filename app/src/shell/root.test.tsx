@@ -1,9 +1,10 @@
 import { afterAll, beforeAll, expect, jest, test } from '@jest/globals';
-import { configure, render, screen, userEvent } from '@testing-library/react-native';
+import { configure, render, screen } from '@testing-library/react-native';
 import * as LocalAuthentication from 'expo-local-authentication';
 import * as SecureStore from 'expo-secure-store';
 import { AppState } from 'react-native';
 import { startRemoteBank } from '../../test/remote-bank.ts';
+import { fill, logIn, tap } from '../../test/taps.ts';
 import { phone } from '../device/phone.ts';
 import { Root } from './root.tsx';
 
@@ -15,16 +16,6 @@ beforeAll(async () => {
   bank = await startRemoteBank();
 });
 afterAll(() => bank.stop());
-
-async function tap(...names: (string | RegExp)[]) {
-  for (const name of names) {
-    await userEvent.press(await screen.findByRole('button', { name, disabled: false }));
-  }
-}
-
-async function fill(label: string, text: string) {
-  await userEvent.paste(await screen.findByLabelText(label), text);
-}
 
 /** As on an iPhone: reading a guarded item makes the app inactive for a moment. */
 function installFaceId() {
@@ -56,19 +47,11 @@ function installFaceId() {
 
 test('a customer logs in and pays from a pot with one Face ID prompt, and no lock follows', async () => {
   const prompts = installFaceId();
-  const { url, email, password } = await bank.ask('credentials');
+  const { url } = await bank.ask('credentials');
   await render(<Root device={phone} apiUrl={url} />);
 
-  await tap('Log in');
-  await fill('E-mail address', email);
-  await fill('Password', password);
-  await tap('Log in');
-  await screen.findByLabelText('Code');
-  await fill('Code', await bank.ask('code'));
-
-  await tap('2', '4', '6', '8', '0');
-  await screen.findByText('Repeat your passcode');
-  await tap('2', '4', '6', '8', '0', 'Use face recognition');
+  await logIn(bank);
+  await tap('Use face recognition');
 
   await tap(/^Holiday/u);
   await screen.findByRole('heading', { name: 'Holiday' });
