@@ -10,7 +10,7 @@ import type { Database } from '../../platform/database/database.ts';
 import { forEachDueRow } from '../../platform/jobs/due-work.ts';
 import { holderOf, saveLock } from './lock-state.ts';
 import { everythingLocked, type Locked } from './messages.ts';
-import type { Locker, LockFacts } from './operations/lock-account.ts';
+import { keptPhoneOf, type Locker, type LockFacts } from './operations/lock-account.ts';
 
 const WHO: Record<Locker['by'], string> = {
   app: 'Everything was locked in the app.',
@@ -42,8 +42,7 @@ export function finishLock(
     // A phone that is about to be signed out may have asked to unlock since the first step.
     await saveLock(db, accountId, { unlocksAt: null });
     // Their installations stay known. Or a thief could lock to make the owner's phone a new one.
-    const exceptId = locker.by === 'app' ? locker.phoneId : undefined;
-    const phones = await revokePhones(bank, db, { authUid, exceptId });
+    const phones = await revokePhones(bank, db, { authUid, exceptId: keptPhoneOf(locker) });
 
     if (locker.by === 'operator') {
       const { operatorId, reason: detail } = locker;
@@ -55,7 +54,7 @@ export function finishLock(
 
     const locked = { by: locker.by, ...stopped, signedOutPhones: phones.length };
     const isNews = !stopped.wasLocked || stopped.wasUnlocking;
-    if (isNews || phones.length > 0)
+    if (isNews || phones.length > 0 || stopped.cancelledTransfers > 0)
       await tell(bank, db, accountId, news(everythingLocked, locked));
     if (isNews) {
       const detail = describe(locked);

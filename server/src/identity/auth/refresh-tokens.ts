@@ -68,7 +68,7 @@ export async function withPhoneOf<Result extends object>(
   throw new Refusal('refresh_refused');
 }
 
-function findPhoneOf({ db }: Bank, refreshToken: string): Promise<Phone | undefined> {
+export function findPhoneOf({ db }: Bank, refreshToken: string): Promise<Phone | undefined> {
   return db
     .selectFrom('refreshTokens')
     .innerJoin('phones', 'phones.id', 'phoneId')

@@ -47,6 +47,7 @@ interface Found {
   paused: Payment[];
   schedules: StoredSchedule[];
   suspectIds: string[];
+  hasPhonesToSignOut: boolean;
 }
 
 const LOCK_COLUMNS: Columns<Lock> = { lockedAt: 'timestamptz', unlocksAt: 'timestamptz' };
@@ -76,6 +77,19 @@ const readSuspectScheduleIds = defineRead<{ now: string }, string[]>(
           limit 1) is null`,
 );
 
+const readHasOtherPhones = defineRead<{ exceptId: string | null }, boolean>(
+  { exceptId: 'uuid' },
+  `select to_json(count(*) > 0) from phones
+   where revoked_at is null and id is distinct from wanted."exceptId" and auth_uid = (
+     select auth_uid from customers where id = (
+       select customer_id from accounts where id = wanted."accountId"))`,
+);
+
+/** The one phone that a lock leaves signed in. */
+export function keptPhoneOf(locker: Locker): string | undefined {
+  return locker.by === 'app' ? locker.phoneId : undefined;
+}
+
 /** Stops the money, all in one commit, and leaves an order for what is not the ledger's to do. */
 export function lockAccount(
   order: { id: string; locker: Locker },
@@ -88,9 +102,16 @@ export function lockAccount(
       paused: readPausedTransfers,
       schedules: readLiveSchedules,
       suspectIds: readSuspectScheduleIds({ now }),
+      hasPhonesToSignOut: readHasOtherPhones({ exceptId: keptPhoneOf(order.locker) ?? null }),
     },
 
-    decide(account, { lock, counters, paused, schedules, suspectIds }, context) {
+    decide(account, found, context) {
+      const { lock, counters, paused, schedules, suspectIds, hasPhonesToSignOut } = found;
+      const isRepeat =
+        lock.lockedAt && !lock.unlocksAt && !hasPhonesToSignOut && paused.length === 0;
+      // An operator's is on the record each time.
+      if (isRepeat && order.locker.by !== 'operator') return {};
+
       const suspects = schedules.filter(({ id }) => suspectIds.includes(id));
       const facts = {
         locker: order.locker,
