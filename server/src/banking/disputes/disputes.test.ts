@@ -237,6 +237,44 @@ test('a reservation is charged back once it is collected, and one that expires c
   expect((await bank.cardNetwork.chargebacks.find(hotel.authorisationId)).amountCents).toBe(3_00);
 });
 
+test('a reservation that we refunded for good is still charged back, for what it cost in the end', async ({
+  bank,
+  anna,
+  decide,
+}) => {
+  const { authorisationId } = await bank.authoriseCard(anna, { amountCents: 20_00 });
+  await decide(await dispute(anna, (await anna.transactions())[0].id, 'not_me'), 'for_good');
+
+  bank.cardNetwork.chargebacks.mode = 'win';
+  await bank.settleCard(authorisationId, { amountCents: 15_00 });
+  await bank.advanceBy(HOUR_MS);
+
+  expect((await anna.balances()).Holiday).toBe(30_00);
+  expect(await booksOf(bank, anna)).toEqual({});
+});
+
+test('a refund follows "pay from another pot", and that pot pays only what has not come back', async ({
+  bank,
+  anna,
+  card,
+  decide,
+}) => {
+  const { id, paymentId } = await buy(bank, anna, 30_00);
+  const opened = await settled(bank, anna, await dispute(anna, id, 'wrong_amount', 10_00));
+  await decide(opened, 'for_now');
+
+  await anna.api.changePayingPot({
+    transactionId: id,
+    potId: card.pots.Main,
+    idempotencyKey: randomUUID(),
+  });
+  expect(await anna.balances()).toEqual({ Main: 50_00, Holiday: 30_00 });
+
+  await bank.cardNetwork.refund(paymentId, { amountCents: 10_00 });
+  expect((await settled(bank, anna, opened)).potId).toBe(card.pots.Main);
+  expect(await anna.balances()).toEqual({ Main: 50_00, Holiday: 30_00 });
+});
+
 test('a processor that is down is asked again, and one that refuses leaves it to an operator', async ({
   bank,
   anna,

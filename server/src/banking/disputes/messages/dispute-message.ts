@@ -1,7 +1,11 @@
 import type { DisputeStep } from '@pots/contract';
 import type { MessageType } from '../../../bank/messages/message-type.ts';
+import { named, type NamedPot } from '../../../bank/messages/phrases.ts';
+import { potOrMain } from '../../../ledger/account.ts';
 import type { Commit, LedgerEvent } from '../../../ledger/operation.ts';
-import type { DisputeEvent, DisputeNews } from '../operations/book-dispute.ts';
+import type { DisputeEvent, Turn } from '../operations/book-dispute.ts';
+
+export type DisputeNews = Omit<Turn, 'potId'> & { pot: NamedPot };
 
 export type DisputeMessage = MessageType<DisputeNews>;
 
@@ -11,11 +15,15 @@ export const aboutDispute: Pick<DisputeMessage, 'topic' | 'discreetTitle' | 'ope
   opens: ({ disputeId }) => ({ screen: 'dispute', disputeId }),
 };
 
-export function stepsTaken({ events }: Commit, ...steps: DisputeStep['step'][]): DisputeNews[] {
+export function stepsTaken(
+  { events, after }: Commit,
+  ...steps: DisputeStep['step'][]
+): DisputeNews[] {
   return events
     .filter(isDisputeEvent)
-    .flatMap(({ news }) => news)
-    .filter(({ step }) => steps.includes(step));
+    .flatMap(({ turns }) => turns)
+    .filter(({ step }) => steps.includes(step))
+    .map(({ potId, ...turn }) => ({ ...turn, pot: named(potOrMain(after, potId)) }));
 }
 
 function isDisputeEvent(event: LedgerEvent): event is DisputeEvent {

@@ -1,6 +1,6 @@
 import type { Localised } from '@pots/contract';
 import type { Phrases } from '../../../bank/messages/phrases.ts';
-import type { DisputeNews } from '../operations/book-dispute.ts';
+import type { DisputeNews } from './dispute-message.ts';
 
 /** Empty where there is nothing to say. */
 type Sentence = Localised<(news: DisputeNews, say: Phrases) => string>;

@@ -1,6 +1,5 @@
 import { partyNameOf, type Day, type DisputeStep } from '@pots/contract';
-import { named, type NamedPot } from '../../../bank/messages/phrases.ts';
-import { potOrMain, type Account } from '../../../ledger/account.ts';
+import type { Account } from '../../../ledger/account.ts';
 import { posting } from '../../../ledger/entry.ts';
 import {
   asEffect,
@@ -17,8 +16,8 @@ import { broughtUpToDate, nextLookAt } from './course.ts';
 import { ERRAND_TASKS, saveDispute, type DisputeFacts, type StoredDispute } from './dispute.ts';
 import { paidCents, type Position } from './position.ts';
 
-/** What a message says of a dispute, as one step left it. */
-export interface DisputeNews
+/** One step, with the dispute as its commit leaves it. */
+export interface Turn
   extends
     Pick<DisputeStep, 'step'>,
     Pick<StoredDispute, 'state' | 'route' | 'rejection' | 'missingCents'>,
@@ -33,7 +32,7 @@ export interface DisputeNews
   movedCents: number;
   /** What of that the pot could not cover. */
   owedCents: number;
-  pot: NamedPot;
+  potId: string;
   deadline: Day | null;
   takeBackOn: Day | null;
 }
@@ -41,7 +40,7 @@ export interface DisputeNews
 export interface DisputeEvent extends LedgerEvent {
   type: 'dispute';
   /** One for each step that the commit adds. */
-  news: DisputeNews[];
+  turns: Turn[];
 }
 
 const saveErrand = asEffect(
@@ -69,7 +68,7 @@ export function bookDispute(
 
   const { state, route, rejection, deadline, takeBackOn } = dispute;
   const { missingCents, advancedCents, finalCents } = dispute;
-  const news = dispute.steps.slice(before.steps.length).map(({ step, amountCents }) => ({
+  const turns = dispute.steps.slice(before.steps.length).map(({ step, amountCents }) => ({
     step,
     amountCents: amountCents ?? missingCents,
     disputeId: dispute.id,
@@ -77,7 +76,7 @@ export function bookDispute(
     name: partyNameOf(payment),
     movedCents,
     owedCents: booking?.payment.owedCents ?? 0,
-    pot: named(potOrMain(account, payingPotIdOf(payment))),
+    potId: payingPotIdOf(payment),
     state,
     route,
     rejection,
@@ -87,12 +86,12 @@ export function bookDispute(
     advancedCents,
     finalCents,
   }));
-  const event: DisputeEvent = { type: 'dispute', news };
+  const event: DisputeEvent = { type: 'dispute', turns };
 
   return {
     payment: booking?.payment ?? payment,
     effects: [
-      saveDispute(dispute, nextLookAt(dispute, context)),
+      saveDispute(dispute, nextLookAt(dispute, related, context)),
       ...(booking?.effects ?? []),
       ...shiftBetweenBooks(before, dispute),
       ...errandAfter(before, dispute, context),

@@ -9,7 +9,6 @@ import {
 import type { DecisionContext } from '../../../ledger/operation.ts';
 import type { RelatedRow } from '../../../payments/refunds.ts';
 import { instantOn } from '../../../platform/calendar.ts';
-import { after, HOUR_MS } from '../../../platform/clock.ts';
 import type { StoredDispute } from './dispute.ts';
 import { paidCents, positionOf, stillMissingCents } from './position.ts';
 
@@ -23,6 +22,9 @@ export const DEADLINE_DAYS: Record<DisputeRoute, number> = {
   claim: 35,
   review: 21,
 };
+
+/** How often we look whether a reservation has settled. An event would cost each card payment a row. */
+const RESERVATION_CHECK_MS = 60 * 60 * 1000;
 
 /** Not at midnight, so that nobody is woken for it. */
 const MORNING = '09:00';
@@ -42,9 +44,7 @@ export function broughtUpToDate(
   related: RelatedRow[],
   context: DecisionContext,
 ): StoredDispute {
-  const isReserved = related.some(
-    ({ id, state }) => id === dispute.paymentId && state === 'pending',
-  );
+  const isReserved = isStillReserved(dispute, related);
 
   let next = withRefundsCounted(dispute, related, context);
   next = withNotice(next, context);
@@ -58,10 +58,14 @@ export function broughtUpToDate(
 }
 
 /** When time alone can next change it. */
-export function nextLookAt(dispute: StoredDispute, { now }: DecisionContext): string | null {
-  const { state, deadline, takeBackOn } = dispute;
-  // Hearing of every settlement would cost each card payment a row.
-  if (state === 'awaits_booking') return after(new Date(now), HOUR_MS).toISOString();
+export function nextLookAt(
+  dispute: StoredDispute,
+  related: RelatedRow[],
+  { now }: DecisionContext,
+): string | null {
+  const { deadline, takeBackOn } = dispute;
+  if (isStillReserved(dispute, related))
+    return new Date(Date.parse(now) + RESERVATION_CHECK_MS).toISOString();
 
   const day = deadline ? addDays(deadline, 1) : takeBackOn;
   return day && instantOn(day, MORNING);
@@ -70,6 +74,10 @@ export function nextLookAt(dispute: StoredDispute, { now }: DecisionContext): st
 /** Money that the customer says was stolen. We may owe it whatever the other side answers. */
 export function isFraud({ reason }: Pick<StoredDispute, 'reason'>): boolean {
   return reason === 'not_me' || reason === 'scammed';
+}
+
+function isStillReserved({ paymentId }: StoredDispute, related: RelatedRow[]): boolean {
+  return related.some(({ id, state }) => id === paymentId && state === 'pending');
 }
 
 function withRefundsCounted(
