@@ -44,9 +44,11 @@ const SENT_WITHOUT_A_TAP: EndpointName[] = [
   'refresh',
   'resolveKey',
   'checkPayeeName',
+  'checkTransfer',
   'setLanguage',
   'setInstallationKey',
   'markMessagesRead',
+  'markConversationRead',
   'reportCrash',
 ];
 const actionNames = endpointNames.filter(

@@ -2,7 +2,7 @@ import { expect, test } from './support/fixtures.ts';
 import { inEachLook } from './support/looks.ts';
 
 inEachLook(({ texts, see }) => {
-  const { tax, legal, errors, profile, ui } = texts;
+  const { tax, legal, personalData, conversations, errors, profile, ui } = texts;
 
   test('Home asks for the tax details until it has them', async ({ app, anna }) => {
     await app.enterAs(anna);
@@ -32,13 +32,30 @@ inEachLook(({ texts, see }) => {
     await see('personal-details-with-tax', app.text(/333$/u));
   });
 
-  test('Profile leads to the bank’s documents', async ({ app, anna }) => {
+  test('Profile leads to the bank’s documents, and to the customer’s own data', async ({
+    page,
+    app,
+    anna,
+  }) => {
     await app.enterAs(anna);
     await app.openTab(ui.tabs.Profile);
     await app.row(legal.title).click();
     await see('legal', app.text('Pots Sandbox Bank N.V.'));
 
+    const download = page.waitForEvent('download');
+    await app.tap(personalData.download.action);
+    await app.typeDigits();
+    expect((await download).suggestedFilename()).toBe('pots-data-2027-01-04.zip');
+
     await app.screen.getByRole('link', { name: legal.documents.complaints }).click();
     await expect(app.checkout().getByRole('heading', { name: 'Complaints' })).toBeVisible();
+  });
+
+  test('an applicant deletes her registration', async ({ app, bank }) => {
+    await app.logIn(await bank.registeredCustomer());
+    await app.tap(conversations.title, personalData.delete.action);
+    await see('delete-registration', app.heading(personalData.delete.question));
+    await app.tap(personalData.delete.confirm);
+    await see('registration-deleted', app.heading(personalData.deleted.title));
   });
 });

@@ -76,6 +76,7 @@ async function tour(app: App, texts: Texts, { screen, loadingScreen }: Visits) {
   await app.openTab(ui.tabs.Profile);
   await screen('profile');
   for (const [name, row] of Object.entries({
+    help: texts.conversations.summary,
     'personal-details': profile.personalDetails,
     security: security.title,
     interest: filled(interest.rate),

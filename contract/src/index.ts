@@ -80,7 +80,7 @@ export type { RowLabel } from './activity/labels.ts';
 export { guessCategory, partyKeyOf, partyNameOf } from './activity/party.ts';
 export { channels, type Channel, type ForeignAmount, type Purchase } from './activity/purchase.ts';
 export type { Sideline, Story, StoryStep } from './activity/story.ts';
-export { namesPot, type Search, type SearchTerm } from './activity/search.ts';
+export { namesPot, parseSearch, type Search, type SearchTerm } from './activity/search.ts';
 export type { Tokens } from './auth/fields.ts';
 export {
   deriveInstallationKey,
@@ -193,6 +193,5 @@ export * from './disputes/endpoints.ts';
 export * from './recalls/endpoints.ts';
 export { countriesNeedingNumber, type TaxDetails } from './tax/endpoints.ts';
 export { parseTaxNumber } from './tax/tax-number.ts';
-export * from './personal-data/endpoints.ts';
 export { legalDocuments, type Legal, type LegalDocument } from './legal/endpoints.ts';
 export * from './stoppages/stoppage.ts';

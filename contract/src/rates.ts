@@ -68,6 +68,7 @@ export const rates = {
   lowerDailyLimit: 'safer',
   lockPot: 'safer',
   logOut: 'safer',
+  deleteRegistration: 'safer',
   signOutPhone: 'safer',
   removeBiometricKey: 'safer',
   forgetDevice: 'safer',
@@ -97,6 +98,7 @@ export const rates = {
   confirmChange: 'attempt',
   uploadPhoto: 'attempt',
   checkPayeeName: 'attempt',
+  downloadMyData: 'attempt',
   uploadConversationPhoto: 'attempt',
   reportCrash: 'attempt',
 

@@ -33,6 +33,7 @@ const refusals = {
   photos_missing: [422, 'Upload a document and a selfie first'],
   too_young: [422, 'A customer is 18 or older'],
   terms_outdated: [422, 'These are not the current terms'],
+  account_opened: [409, 'The account has been opened: close it instead'],
   already_submitted: [409, 'The identity check is submitted at most twice, and one at a time'],
 
   pot_name_taken: [409, 'Another pot has this name'],

@@ -1,7 +1,14 @@
 import type { Reason, RefusalCode, TurnedAway } from '@pots/contract';
 
 /** All that can be wrong with a field or a request. */
-export type Fault = Reason | RefusalCode | TurnedAway['reason'] | 'no_answer' | 'unexpected';
+export type Fault =
+  | Reason
+  | RefusalCode
+  | TurnedAway['reason']
+  | 'more_than_paid'
+  | 'not_less_than_paid'
+  | 'no_answer'
+  | 'unexpected';
 
 export const en: Record<Fault, string> = {
   no_answer: 'No answer from Pots, so this may have worked. Try again to be sure',
@@ -170,11 +177,14 @@ export const en: Record<Fault, string> = {
   too_many_conversations: '10 of your questions still wait for us. Add to one of those',
   conversation_full: 'This conversation is full. Please start a new one',
   remark_too_long: 'Use at most 2,000 characters. The rest can go in a next message',
+  more_than_paid: 'That is more than is left of this payment',
+  not_less_than_paid: 'Enter less than you were charged',
   not_disputable: 'This does not apply to this payment, or its money is back already',
   dispute_too_late: 'It is too late to dispute this payment. Ask us what else can be done',
   already_disputed: 'You have reported this payment already',
   dispute_ended: 'This dispute has ended',
   recall_ended: 'This request has been answered, or its time has passed',
+  account_opened: 'Your account has just been opened. You can close it under Profile',
   transfers_unavailable: 'Transfers to other banks are unavailable right now',
 };
 
@@ -350,10 +360,13 @@ export const nl: Record<Fault, string> = {
   too_many_conversations: '10 van je vragen wachten nog op ons. Vul er daar een van aan',
   conversation_full: 'Dit gesprek is vol. Begin een nieuw gesprek',
   remark_too_long: 'Gebruik hooguit 2.000 tekens. De rest kan in een volgend bericht',
+  more_than_paid: 'Dat is meer dan er van deze betaling over is',
+  not_less_than_paid: 'Vul minder in dan er is afgeschreven',
   not_disputable: 'Dit past niet bij deze betaling, of het geld is al terug',
   dispute_too_late: 'Het is te laat om deze betaling te betwisten. Vraag ons wat er nog kan',
   already_disputed: 'Je hebt deze betaling al gemeld',
   dispute_ended: 'Deze melding is al afgerond',
   recall_ended: 'Dit verzoek is al beantwoord of verlopen',
+  account_opened: 'Je rekening is net geopend. Je kunt hem opheffen onder Profiel',
   transfers_unavailable: 'Overboeken naar andere banken is nu niet beschikbaar',
 };

@@ -9,12 +9,13 @@ import { openVault, type Vault } from './vault.ts';
 
 const LEFT_PUSH_TOKEN_MARK = 'leftPushToken';
 
-type Interruption = 'forgotPasscode' | 'tooManyTries' | 'signedOutByBank';
-export type EndReason = 'loggedOut' | 'sentSelfie' | Interruption;
+const INTERRUPTIONS = ['forgotPasscode', 'tooManyTries', 'signedOutByBank'] as const;
+type Interruption = (typeof INTERRUPTIONS)[number];
+export type EndReason = 'loggedOut' | 'sentSelfie' | 'deletedRegistration' | Interruption;
 
 /** After these, the same person will want to log in again. */
 export function isInterruption(ending: EndReason | undefined): ending is Interruption {
-  return ending !== undefined && ending !== 'loggedOut' && ending !== 'sentSelfie';
+  return INTERRUPTIONS.some((interruption) => interruption === ending);
 }
 
 /** Everything that belongs to one person's use of the app. Logging out replaces it as a whole. */
@@ -67,7 +68,9 @@ export async function openSession(options: SessionOptions): Promise<Session> {
 
     // Logging out works offline too: the server then keeps the session until this phone logs in again.
     const { tokens, hasNotifications } = vault.store.getState();
-    if (tokens) api.logOut({ refreshToken: tokens.refreshToken }).catch(() => {});
+    if (tokens && ending !== 'deletedRegistration') {
+      api.logOut({ refreshToken: tokens.refreshToken }).catch(() => {});
+    }
     device.push.dismissAll().catch(() => {});
 
     queryClient.clear();

@@ -1,4 +1,5 @@
 import { type ReactNode, useState } from 'react';
+import { RegistrationDeletedScreen } from '../features/personal-data/registration-deleted-screen.tsx';
 import { SelfieSentScreen } from '../features/recovery/outcome-screens.tsx';
 import type { SignedOutRoutes } from '../navigation/routes.ts';
 import type { Screens } from '../navigation/screens.ts';
@@ -15,9 +16,11 @@ const screens: Screens<SignedOutRoutes> = {
 
 export function SignedOutNavigator(): ReactNode {
   const session = useSession();
-  const [hasSentSelfie, setHasSentSelfie] = useState(session.lastEndReason === 'sentSelfie');
+  const [ending, setEnding] = useState(session.lastEndReason);
+  const onDone = (): void => setEnding(undefined);
 
-  if (hasSentSelfie) return <SelfieSentScreen onDone={() => setHasSentSelfie(false)} />;
+  if (ending === 'sentSelfie') return <SelfieSentScreen onDone={onDone} />;
+  if (ending === 'deletedRegistration') return <RegistrationDeletedScreen onDone={onDone} />;
 
   return <Navigator screens={screens} start={['Welcome', ...screensToResume(session)]} />;
 }

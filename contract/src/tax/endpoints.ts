@@ -49,7 +49,7 @@ const declarationSchema = z
 
 export const taxEndpoints = {
   taxDetails: {
-    summary: 'What we know for the tax authorities. No whole tax number leaves the server.',
+    summary: 'What we know for the tax authorities, with only the end of each number.',
     method: 'GET',
     path: '/profile/tax',
     access: 'accountHolder',

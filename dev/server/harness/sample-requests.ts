@@ -239,4 +239,8 @@ export const sampleRequests: SampleRequests = {
 };
 
 /** These succeed only before approval. */
-export const forApplicants: EndpointName[] = ['uploadPhoto', 'submitIdentity'];
+export const forApplicants: EndpointName[] = [
+  'uploadPhoto',
+  'submitIdentity',
+  'deleteRegistration',
+];

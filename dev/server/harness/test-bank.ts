@@ -281,6 +281,7 @@ export async function startTestBank({
       setInstant = new Date(instant);
       // Their session may have ended by now.
       approver = undefined;
+      launcher = undefined;
       world.server.bank.announcer.announce([EVERYTHING]);
     },
 

@@ -2,7 +2,10 @@ import { auditLogSection } from './sections/audit-log.ts';
 import { booksSection } from './sections/books.ts';
 import { casesSection } from './sections/cases.ts';
 import { conversationsSection } from './sections/conversations.ts';
-import { customersSection } from './sections/customers.ts';
+import { correctionsSection } from './sections/corrections.ts';
+import { customersSection } from './sections/customer/section.ts';
+import { disputesSection } from './sections/disputes.ts';
+import { emergencyLockSection } from './sections/emergency-lock.ts';
 import { identitySection } from './sections/identity.ts';
 import { launchesSection } from './sections/launches.ts';
 import { operatorsSection } from './sections/operators.ts';
@@ -11,13 +14,16 @@ import { ratesSection } from './sections/rates.ts';
 import { recoveriesSection } from './sections/recoveries.ts';
 import { screeningSection } from './sections/screening.ts';
 import { stoppagesSection } from './sections/stoppages.ts';
+import { searchSection } from './sections/search/section.ts';
 import { taxSection } from './sections/tax.ts';
 
 export const SECTIONS = [
   conversationsSection,
+  disputesSection,
   identitySection,
   recoveriesSection,
   customersSection,
+  searchSection,
   casesSection,
   screeningSection,
   taxSection,
@@ -25,6 +31,8 @@ export const SECTIONS = [
   promotionsSection,
   launchesSection,
   stoppagesSection,
+  emergencyLockSection,
+  correctionsSection,
   booksSection,
   operatorsSection,
   auditLogSection,

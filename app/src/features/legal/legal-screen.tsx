@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Screen, TopBar } from '../../ui/screen.tsx';
+import { MyData } from '../personal-data/my-data.tsx';
 import { LegalLinks } from './legal-links.tsx';
 
 export function LegalScreen(): ReactNode {
@@ -9,6 +10,7 @@ export function LegalScreen(): ReactNode {
   return (
     <Screen header={<TopBar title={t('title')} />}>
       <LegalLinks />
+      <MyData />
     </Screen>
   );
 }

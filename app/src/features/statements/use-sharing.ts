@@ -6,18 +6,18 @@ import type { SharedFile } from '../../device/device.ts';
 import { useSession } from '../../session/use-session.ts';
 import { IsLockedContext } from '../../ui/lock-contexts.ts';
 
-export type Download = (api: Api) => Promise<SharedFile>;
+export type Download<Variables = void> = (api: Api, variables: Variables) => Promise<SharedFile>;
 
-interface Sharing {
-  start: () => void;
+interface Sharing<Variables> {
+  start: (variables: Variables) => void;
   isBusy: boolean;
   error: Error | null;
 }
 
 /** Downloads a file, and hands it to the share sheet once all of it is here. */
-export function useSharing(download: Download): Sharing {
+export function useSharing<Variables = void>(download: Download<Variables>): Sharing<Variables> {
   const { api, device } = useSession();
-  const fetching = useAction({ mutationFn: () => download(api) });
+  const fetching = useAction({ mutationFn: (variables: Variables) => download(api, variables) });
   const sheet = useAction({ mutationFn: (whole: SharedFile) => device.shareFile(whole) });
 
   const isLocked = use(IsLockedContext);
@@ -37,9 +37,9 @@ export function useSharing(download: Download): Sharing {
     isBusy: fetching.isPending || sheet.isPending,
     error: fetching.error ?? sheet.error,
 
-    start() {
+    start(variables) {
       sheet.reset();
-      fetching.mutate();
+      fetching.mutate(variables);
     },
   };
 }

@@ -56,7 +56,7 @@ export function HomeScreen(): ReactNode {
 }
 
 function MostUrgentNotice(): ReactNode {
-  const { t } = useTranslation(['pots', 'errors', 'help']);
+  const { t } = useTranslation(['pots', 'errors', 'conversations']);
   const navigation = useNavigation();
   const isPurchaseWaiting = useWaitingPurchase() !== undefined;
   const isTransferPaused = useAccount(({ pausedTransfers }) => pausedTransfers !== undefined);
@@ -74,7 +74,7 @@ function MostUrgentNotice(): ReactNode {
         icon="lock"
         title={t('errors:account_blocked')}
         text={t('home.askWhy')}
-        action={{ label: t('help:title'), onPress: () => navigation.navigate('Help') }}
+        action={{ label: t('conversations:title'), onPress: () => navigation.navigate('Help') }}
       />
     );
   }

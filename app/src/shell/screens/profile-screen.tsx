@@ -15,7 +15,7 @@ import { Screen, TabTitle } from '../../ui/screen.tsx';
 import { Settings } from './settings.tsx';
 
 export function ProfileScreen(): ReactNode {
-  const { t } = useTranslation(['profile', 'help', 'interest', 'security', 'ui']);
+  const { t } = useTranslation(['profile', 'conversations', 'interest', 'security', 'ui']);
   const { percent, roundMoney } = useFormat();
   const navigation = useNavigation();
   const rate = useAccount((account) => account.rate);
@@ -30,8 +30,8 @@ export function ProfileScreen(): ReactNode {
       <Card>
         <Row
           leading={<Badge icon="help" />}
-          title={t('help:title')}
-          subtitle={t('help:summary')}
+          title={t('conversations:title')}
+          subtitle={t('conversations:summary')}
           onPress={() => navigation.navigate('Help')}
         />
       </Card>

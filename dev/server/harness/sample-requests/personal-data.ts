@@ -1,3 +1,6 @@
-import type { SampleRequests } from './sample.ts';
+import { nothing, type SampleRequests } from './sample.ts';
 
-export const personalDataSamples = {} satisfies Partial<SampleRequests>;
+export const personalDataSamples = {
+  downloadMyData: nothing,
+  deleteRegistration: ({ refreshToken }) => ({ refreshToken }),
+} satisfies Partial<SampleRequests>;

@@ -66,10 +66,10 @@ describe('the endpoint table', () => {
   const expectNames = (names: EndpointName[], expected: string) =>
     expect(names.toSorted()).toEqual(expected.trim().split(/\s+/u).toSorted());
 
-  test('opens only signing in, recovering and crash reports to anyone', () => {
+  test('opens only signing in, leaving, recovering and crash reports to anyone', () => {
     expectNames(
       open,
-      `register logIn resendCode confirmCode refresh logOut
+      `register logIn resendCode confirmCode refresh logOut deleteRegistration
        recoverPassword recoverEmail confirmRecovery sendRecoverySelfie reportCrash`,
     );
   });
@@ -95,7 +95,7 @@ describe('the endpoint table', () => {
       `transfer payIdealRequest orderCard activateCard unfreezeCard changeContact signOutPhone
        setInstallationKey scheduleTransfer changeScheduledTransfer resumeScheduledTransfer
        allowCreditor waiveCreditorApproval payReceivedRequest
-       switchOnCardUse changePin approveOnlinePurchase declareTaxDetails agreeToRecall`,
+       switchOnCardUse changePin approveOnlinePurchase declareTaxDetails agreeToRecall downloadMyData`,
     );
   });
 
@@ -105,7 +105,7 @@ describe('the endpoint table', () => {
       `changePassword resetPassword changeEmail changeContact signOutPhone
        raiseDailyLimit closeAccount lockPot openPotEarly unfreezeCard
        scheduleTransfer changeScheduledTransfer resumeScheduledTransfer stopBills
-       allowCreditor waiveCreditorApproval switchOnCardUse changePin declareTaxDetails askToUnlock`,
+       allowCreditor waiveCreditorApproval switchOnCardUse changePin declareTaxDetails askToUnlock downloadMyData`,
     );
   });
 

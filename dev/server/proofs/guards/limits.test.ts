@@ -45,6 +45,12 @@ const triedHere: Partial<Record<Limit, Field>> = {
   potNameLength: { at: ['createPot', 'name'], sized: letters, says: '30 characters' },
   nameLength: { at: ['transfer', 'payeeName'], sized: letters, says: '70 characters' },
   descriptionLength: { at: ['transfer', 'description'], sized: letters, says: '140 characters' },
+  remarkLength: { at: ['startConversation', 'text'], sized: letters, says: '2000 characters' },
+  photosPerRemark: {
+    at: ['startConversation', 'photoIds'],
+    sized: (photos, [photoId]: string[]) => Array.from({ length: photos }, () => photoId),
+    says: '4',
+  },
   passwordMaxLength: { at: ['register', 'password'], sized: unguessable, says: '256 characters' },
   passwordMinLength: {
     at: ['register', 'password'],
@@ -107,6 +113,8 @@ const CHECKOUTS = [
   'server/src/banking/request-links/request-page.test.ts',
   'checkouts are limited by network and by request',
 ];
+const CONVERSATIONS = 'server/src/identity/conversations/conversations.test.ts';
+const RETENTION = 'server/src/reporting/personal-data/erasure.test.ts';
 const BILL_LIMITS = 'dev/server/proofs/guards/bill-limits.test.ts';
 
 /** Limits that take a history to reach, with the test that reaches each. */
@@ -172,11 +180,26 @@ const triedElsewhere = {
     ],
     refusal: ['too_many_categorised', '1,000 counterparties'],
   },
+  waitingConversations: {
+    in: [CONVERSATIONS, 'ten conversations can wait'],
+    refusal: ['too_many_conversations', '10 conversations'],
+  },
+  remarksPerConversation: {
+    in: [CONVERSATIONS, 'a conversation fills up'],
+    refusal: ['conversation_full', '200 remarks'],
+  },
+  conversationPhotosPerDay: { in: [CONVERSATIONS, '40 photos a day'] },
   codeTries: {
     in: ['server/src/identity/auth/sign-in.test.ts', 'a code allows five tries'],
     refusal: ['code_expired', 'five times'],
   },
 
+  unpausedCents: {
+    in: ['server/src/banking/scam-pauses/scam-pauses.test.ts', 'to ten accounts, let out €2,500'],
+  },
+  scamPauseHours: {
+    in: ['server/src/banking/scam-pauses/scam-pauses.test.ts', 'it leaves after four hours'],
+  },
   limitRaiseHours: {
     in: ['server/src/banking/daily-limit/daily-limit.test.ts', 'a raise takes four hours'],
   },
@@ -208,6 +231,10 @@ const triedElsewhere = {
   },
 
   taxNumberLength: { in: ['contract/src/tax/tax-number.test.ts', "'1'.repeat(26)"] },
+
+  messagesKeptMonths: { in: [RETENTION, 'messages go after two years'] },
+  applicationKeptMonths: { in: [RETENTION, 'goes after a year'] },
+  closedAccountKeptYears: { in: [RETENTION, 'seven years after closing'] },
 
   // The passcode never reaches the server.
   passcodeDigits: { in: ['e2e/passcode.test.ts', 'a passcode is typed twice'] },

@@ -8,6 +8,7 @@ import { anyOf, batched } from '../../platform/database/batched.ts';
 import { defineInsert } from '../../platform/database/bulk-write.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { forEachDueRow } from '../../platform/jobs/due-work.ts';
+import { runRound } from '../../platform/jobs/rounds.ts';
 import { callProvider } from '../../providers/call-provider.ts';
 import {
   alertsPageSchema,
@@ -15,7 +16,6 @@ import {
   type MonitoredPayment,
 } from '../../providers/screening.ts';
 import { openAlertCase } from './findings.ts';
-import { runRound } from './rounds.ts';
 
 export const MONITOR_PAYMENTS = 'monitor-payments';
 export const FETCH_ALERTS = 'fetch-alerts';
@@ -91,7 +91,7 @@ export async function fetchAlerts(worker: Worker): Promise<void> {
   const { screening } = worker.providers;
   if (!screening) return;
 
-  await runRound(worker, 'alerts', async (cursor) => {
+  await runRound(worker, async (cursor) => {
     const page = await callProvider(async (options) =>
       alertsPageSchema.parse(await screening.listAlerts({ cursor }, options)),
     );

@@ -3,6 +3,7 @@ import type { Bank } from '../../bank/bank.ts';
 import type { Worker } from '../../bank/feature.ts';
 import { fromBankTime } from '../../platform/calendar.ts';
 import { today } from '../../platform/clock.ts';
+import { runRound } from '../../platform/jobs/rounds.ts';
 import { callProvider } from '../../providers/call-provider.ts';
 import {
   hitsSchema,
@@ -11,7 +12,6 @@ import {
   type Screening,
 } from '../../providers/screening.ts';
 import { openHitCase } from './findings.ts';
-import { runRound } from './rounds.ts';
 
 export const SCREEN_CUSTOMERS = 'screen-customers';
 export const SCREEN_APPLICANTS = 'screen-applicants';
@@ -62,7 +62,7 @@ export async function screenCustomers(worker: Worker): Promise<void> {
   const { screening } = worker.providers;
   if (!screening) return;
 
-  await runRound(worker, 'customers', async (lastId) => {
+  await runRound(worker, async (lastId) => {
     const people = await worker.db
       .selectFrom('customers')
       .innerJoin('accounts', 'customerId', 'customers.id')

@@ -147,7 +147,7 @@ test('an alert is one case with its payment, also when it is listed again', asyn
 
   await bank.screening.raiseAlert(payment);
   await bank.advanceBy(MINUTE_MS);
-  await bank.db.updateTable('screeningRounds').set({ cursor: null }).execute();
+  await bank.db.updateTable('rounds').set({ cursor: null }).execute();
   await bank.advanceBy(MINUTE_MS);
 
   const cases = await casesAbout(bank, 'Melding');

@@ -45,8 +45,7 @@ import { customerFiles } from './migrations/0039-customer-files.ts';
 import { corrections } from './migrations/0040-corrections.ts';
 import { screening } from './migrations/0041-screening.ts';
 import { tax } from './migrations/0042-tax.ts';
-import { sepa } from './migrations/0043-sepa.ts';
-import { retention } from './migrations/0044-retention.ts';
+import { retention } from './migrations/0043-retention.ts';
 import { requireUnicode } from './require-unicode.ts';
 
 /** Tasks of earlier releases, whose schedules would go on making jobs. */
@@ -104,8 +103,7 @@ const migrations = {
   '0040-corrections': script(corrections),
   '0041-screening': script(screening),
   '0042-tax': script(tax),
-  '0043-sepa': script(sepa),
-  '0044-retention': script(retention),
+  '0043-retention': script(retention),
 };
 
 export function migratorOf(db: Database): Migrator {

@@ -10,6 +10,7 @@ import type { MessageTables } from './tables/messages.ts';
 import type { PaymentRequestTables } from './tables/payment-requests.ts';
 import type { PaymentTables } from './tables/payments.ts';
 import type { PotPhotoTables } from './tables/pot-photos.ts';
+import type { RoundTables } from './tables/rounds.ts';
 import type { SignInTables } from './tables/sign-in.ts';
 import type { ScamPauseTables } from './tables/scam-pauses.ts';
 import type { EmergencyLockTables } from './tables/emergency-lock.ts';
@@ -43,4 +44,5 @@ export interface Tables
     CorrectionTables,
     ScreeningTables,
     TaxTables,
+    RoundTables,
     BackOfficeTables {}

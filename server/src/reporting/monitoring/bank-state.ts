@@ -20,11 +20,13 @@ import { SCREEN_CUSTOMERS } from '../../identity/screening/people.ts';
 import { DELIVER_EVENTS } from '../../ledger/events.ts';
 import { SEND_BULK_MAIL, SEND_MAIL } from '../../platform/mail/outbox.ts';
 import { CHECK_PRICES } from '../insights/recurring/check-prices.ts';
+import { ERASE_OLD_DATA } from '../personal-data/retention.ts';
 
 /** Counting stops here, so that a scrape stays cheap when a million e-mails wait. */
 const COUNTED_ROWS = 10_000;
 
 const paymentsOf = (task: string): string => `pending_payments where task = '${task}'`;
+const roundOf = (task: string): string => `rounds where id = '${task}'`;
 
 /** The rows of each task. */
 const QUEUES = {
@@ -43,8 +45,9 @@ const QUEUES = {
   [REPORT_COLLECTIONS]: 'collection_reports',
   [CHECK_FORECASTS]: 'forecast_checks',
   [CHECK_PRICES]: 'price_checks where since is not null',
-  [SCREEN_CUSTOMERS]: `screening_rounds where id = 'customers'`,
-  [FETCH_ALERTS]: `screening_rounds where id = 'alerts'`,
+  [SCREEN_CUSTOMERS]: roundOf(SCREEN_CUSTOMERS),
+  [FETCH_ALERTS]: roundOf(FETCH_ALERTS),
+  [ERASE_OLD_DATA]: roundOf(ERASE_OLD_DATA),
   [MONITOR_PAYMENTS]: 'payments_to_monitor',
   [SEND_PUSHES]: 'outgoing_pushes where not can_wait',
   [SEND_QUIET_PUSHES]: 'outgoing_pushes where can_wait',

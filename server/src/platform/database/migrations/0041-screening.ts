@@ -18,7 +18,7 @@ export const screening = `
   create index on payments_to_monitor (due_at);
   create index on payments_to_monitor (failing_since, id) where failing_since is not null;
 
-  create table screening_rounds (
+  create table rounds (
     id text primary key,
     cursor text,
     due_at timestamptz not null,

@@ -2,6 +2,8 @@ import type { Day, KycState, Language, PhotoKind } from '@pots/contract';
 import type { DueWork } from './due-work.ts';
 
 export interface CustomerTables {
+  /** The logins whose personal data has been erased. */
+  erasures: { id: string; erasedAt: Date };
   customers: PersonalDetails & {
     id: string;
     authUid: string;

@@ -4,6 +4,4 @@ export interface ScreeningTables {
   /** Whom the case with this reference is about. An alert names payments, and a hit has null there. */
   findings: { reference: string; customerId: string; paymentIds: string[] | null };
   paymentsToMonitor: DueWork<Date> & { id: string; paymentId: string };
-  /** How far the daily check of customers has come, and the reading of alerts. */
-  screeningRounds: DueWork<Date> & { id: 'customers' | 'alerts'; cursor: string | null };
 }

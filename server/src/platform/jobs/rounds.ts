@@ -1,8 +1,7 @@
 import { sql } from 'kysely';
-import type { Worker } from '../../bank/feature.ts';
-import { after, MINUTE_MS } from '../../platform/clock.ts';
-import type { Tables } from '../../platform/database/tables.ts';
-import { forEachDueRow } from '../../platform/jobs/due-work.ts';
+import { after, MINUTE_MS } from '../clock.ts';
+import { forEachDueRow } from './due-work.ts';
+import type { TaskContext } from './task-context.ts';
 
 /** How long other servers leave a round alone after each step. */
 const LEASE_MS = MINUTE_MS;
@@ -13,21 +12,23 @@ export interface Progress {
   restUntil?: Date;
 }
 
-/** Takes steps from the stored cursor, so a round that fails or is cut off goes on where it was. */
+/**
+ * For a task that works its way through something, and then rests. It takes steps from a stored
+ * cursor, so after a failure or a stop it goes on where it was.
+ */
 export async function runRound(
-  worker: Worker,
-  id: Tables['screeningRounds']['id'],
+  worker: TaskContext,
   step: (cursor: string | null) => Promise<Progress>,
 ): Promise<void> {
-  const { db, clock, jobs } = worker;
+  const { db, clock, jobs, task: id } = worker;
 
   await db
-    .insertInto('screeningRounds')
+    .insertInto('rounds')
     .values({ id, dueAt: clock.now() })
     .onConflict((conflict) => conflict.doNothing())
     .execute();
 
-  const rows = { table: 'screeningRounds', filter: sql<boolean>`id = ${id}` } as const;
+  const rows = { table: 'rounds', filter: sql<boolean>`id = ${id}` } as const;
 
   await forEachDueRow(worker, rows, async ({ cursor }) => {
     let progress: Progress = { cursor };
@@ -37,7 +38,7 @@ export async function runRound(
       const dueAt = progress.restUntil ?? after(clock.now(), LEASE_MS);
 
       await db
-        .updateTable('screeningRounds')
+        .updateTable('rounds')
         .set({ cursor: progress.cursor, dueAt, attempts: 0 })
         .where('id', '=', id)
         .execute();
