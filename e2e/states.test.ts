@@ -192,6 +192,11 @@ inEachLook(({ texts, see }) => {
     await app.openTab(ui.tabs.Activity);
     await app.row(landlord.payeeName).click();
     await screen('transaction');
+    await app.tap(texts.paymentHelp.tile);
+    await screen('payment-help');
+    await app.row(texts.paymentHelp.reason.wrong_account).click();
+    await screen('report-payment');
+    await app.tap(ui.back, ui.back);
     await app.tap(ui.back);
 
     await anna.activeCard();

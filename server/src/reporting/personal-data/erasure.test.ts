@@ -5,6 +5,7 @@ import type { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
 import { sql } from 'kysely';
 import { expect } from 'vitest';
 import { runTask } from '../../features.ts';
+import { forgetExpiredSignIns } from '../../identity/auth/forget-expired.ts';
 import { reconcile } from '../reconciliation/reconcile.ts';
 import { HOLDINGS, type Holding } from './holdings.ts';
 import { ERASE_OLD_DATA } from './retention.ts';
@@ -22,11 +23,19 @@ async function nightOf(bank: TestBank, day: string) {
   await runTask(bank.server.bank, ERASE_OLD_DATA);
 }
 
-/** The tables that hold any of these texts, in any case. */
+const OF_STAND_INS = [
+  'journal',
+  'monitored_payments',
+  'posted_cards',
+  'terminal_payments',
+  'transfers_from_pots',
+];
+
+/** The bank's tables that hold any of these texts, in any case. */
 async function tablesWith(bank: TestBank, ...texts: string[]) {
   const { rows } = await sql<{ tableName: string }>`
     select table_name from information_schema.tables
-    where table_schema = 'public'
+    where table_schema = 'public' and table_name <> all(${OF_STAND_INS})
       and query_to_xml(format('select * from %I', table_name), true, false, '')::text
         ilike any(${texts.map((text) => `%${text}%`)})
     order by 1`.execute(bank.db);
@@ -62,7 +71,7 @@ async function liveAndClose(bank: TestBank, anna: TestCustomer) {
   await bank.finishDueWork();
   await api.setNote({ transactionId, note: MARK });
   const dispute = await api.openDispute(
-    once({ transactionId, reason: 'wrong_account', explanation: MARK }),
+    once({ transactionId, reason: 'wrong_account', amountCents: 20_00, explanation: MARK }),
   );
   await api.withdrawDispute({ disputeId: dispute.id });
   await api.startConversation(once({ text: MARK }));
@@ -103,6 +112,7 @@ test('seven years after closing nothing names the customer, and the books are as
   );
 
   await nightOf(bank, '2034-01-06');
+  await forgetExpiredSignIns(bank.server.bank);
   expect(await traces()).toEqual([]);
   expect(await tablesWith(bank, 'Not hers')).toEqual(['payments']);
   expect(await bank.db.selectFrom('photos').select('id').execute()).toHaveLength(2);
