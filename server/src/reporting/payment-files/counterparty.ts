@@ -1,5 +1,5 @@
-import { limits } from '@pots/contract';
-import { sql } from 'kysely';
+import { adjustmentKinds, limits } from '@pots/contract';
+import { sql, type RawBuilder } from 'kysely';
 import { NIL } from 'uuid';
 import type { Bank } from '../../bank/bank.ts';
 import { fullNameInSql } from '../../platform/database/full-name.ts';
@@ -36,6 +36,11 @@ const DEALINGS = sql`
   count(returned_to_pot_id) as undone_count,
   min(created_at) as first_at, max(created_at) as last_at`;
 
+/** The bank's own refunds and corrections name a payment's IBAN too, but that saw none of their money. */
+function isWith(iban: string): RawBuilder<boolean> {
+  return sql`counterparty_iban = ${iban} and kind <> all(${adjustmentKinds})`;
+}
+
 /** Of all customers together. A tax office has millions of payments, so it gets the long deadline. */
 export async function allDealingsWith(
   { slowDb }: Bank,
@@ -43,7 +48,7 @@ export async function allDealingsWith(
 ): Promise<(Dealings & { customers: number }) | undefined> {
   const { rows } = await sql<Dealings & { customers: number }>`
     select count(distinct account_id) as customers, ${DEALINGS}
-    from payments where counterparty_iban = ${iban}
+    from payments where ${isWith(iban)}
     having count(*) > 0`.execute(slowDb);
 
   return rows[0];
@@ -58,7 +63,7 @@ export async function dealingsWith(
   const page = await sql<CustomerDealings>`
     select dealings.*, holder.* from (
       select account_id, ${DEALINGS} from payments
-      where counterparty_iban = ${iban} and account_id > ${after}
+      where ${isWith(iban)} and account_id > ${after}
       group by account_id order by account_id limit ${rows}
     ) as dealings, lateral (
       select customer_id, ${fullNameInSql} as customer_name, email, phone, iban as own_iban

@@ -136,7 +136,11 @@ test('everyone who paid an IBAN is listed with totals, in pages, and exported', 
     return id;
   };
   await pay(anna, 10_00);
-  await pay(anna, 5_00);
+  await operator.submit(`/admin/refunds/${await pay(anna, 5_00)}`, {
+    amount: '5',
+    reason: 'Goodwill',
+  });
+  expect((await anna.overview()).totalCents).toBe(5_00);
   await pay(bram, 7_00);
   bank.otherBank.mode = 'wait';
   await bank.otherBank.decide({ txId: await pay(bram, 900_00), state: 'failed' });

@@ -55,7 +55,7 @@ export const customerFiles = `
   -- Moves and card payments are in none of these. Each column either never changes or is in another
   -- index already, so no update that could leave the indexes alone has to touch them now.
   create index payments_with_iban on payments (counterparty_iban, account_id)
-    include (amount_cents, created_at, returned_to_pot_id) where counterparty_iban is not null;
+    include (kind, amount_cents, created_at, returned_to_pot_id) where counterparty_iban is not null;
   create index payments_with_reference on payments (reference) where reference is not null;
   create index failed_ideal_payments on payments (request_id)
     where request_id is not null and failure_reason is not null;
