@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import { costCents, hasComeBack, refundedOfPrice, whoBears } from './refunds.ts';
+import { costCents, hasComeBack, refundableCents, refundedOfPrice, whoBears } from './refunds.ts';
 
 const row = (amountCents: number, index: number, more?: object) =>
   ({
@@ -80,4 +80,25 @@ test.for([
   const all = rows.toReversed();
 
   expect([costCents(all), refundedOfPrice(rows[0], all), hasComeBack(all)]).toEqual(expected);
+});
+
+const adjustment = (kind: string, cents: number, index: number, owedCents = 0) =>
+  row(cents, index, { kind, owedCents });
+
+test.for([
+  ['nothing', [], 100],
+  [
+    'each route',
+    [row(10, 1), adjustment('dispute_refund', 20, 2), adjustment('correction_credit', 30, 3)],
+    40,
+  ],
+  [
+    'a refund taken back as a debt',
+    [adjustment('dispute_refund', 60, 1), adjustment('dispute_take_back', -10, 2, 50)],
+    100,
+  ],
+  ['more than all of it', [row(100, 1), adjustment('dispute_refund', 100, 2)], 0],
+  ['only a friend', [adjustment('request_payment', 50, 1)], 100],
+] as const)('what can be refunded of 100 after %s', ([, rows, leftCents]) => {
+  expect(refundableCents(owing, [owing, ...rows])).toBe(leftCents);
 });

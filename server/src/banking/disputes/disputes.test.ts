@@ -8,7 +8,9 @@ import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import type { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
 import { test as base } from '@pots/dev-server/harness/with-card.ts';
 import { expect, onTestFinished, vi } from 'vitest';
+import { runTask } from '../../features.ts';
 import { DAY_MS, HOUR_MS, MINUTE_MS } from '../../platform/clock.ts';
+import { ERRAND_TASKS } from './operations/dispute.ts';
 
 const test = base.extend('decide', async ({ bank }) => {
   const operator = await bank.signedInOperator();
@@ -298,6 +300,36 @@ test('a processor that is down is asked again, and one that refuses leaves it to
   await decide(opened, 'reject', 'It was delivered <b>on Monday</b>');
   expect((await told(anna)).at(-1)).toContain('Our reason: “It was delivered <b>on Monday</b>”');
   expect(await isQueued(bank, opened)).toBe(false);
+});
+
+test('while the processor hangs the customer can withdraw, and what it files after all is withdrawn too', async ({
+  bank,
+  anna,
+}) => {
+  const { cardProcessor } = bank.server.bank.providers;
+  const file = cardProcessor.fileChargeback.bind(cardProcessor);
+  const [called, answered] = [Promise.withResolvers<void>(), Promise.withResolvers<void>()];
+  const hanging = vi
+    .spyOn(cardProcessor, 'fileChargeback')
+    .mockImplementationOnce(async (...call) => {
+      called.resolve();
+      await answered.promise;
+      return file(...call);
+    });
+  onTestFinished(() => hanging.mockRestore());
+
+  const { id, paymentId } = await buy(bank, anna, 5_00);
+  await bank.finishDueWork();
+  const { id: disputeId } = await dispute(anna, id, 'not_received');
+  const slowRun = runTask(bank.server.bank, ERRAND_TASKS.card);
+  await called.promise;
+
+  await anna.api.withdrawDispute({ disputeId });
+  await runTask(bank.server.bank, ERRAND_TASKS.card);
+  answered.resolve();
+  await slowRun;
+
+  expect((await bank.cardNetwork.chargebacks.find(paymentId)).state).toBe('withdrawn');
 });
 
 test('an ignored recall reaches an operator, a second one approves over €250, and a late win repays the bank', async ({

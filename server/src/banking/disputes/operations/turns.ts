@@ -49,6 +49,8 @@ export function withdrawDispute(name: DisputeName): DisputeOperation {
 /** The other side has our request, or cannot be asked. Its answer may have come first. */
 export function noteFiling(name: DisputeName, isAccepted: boolean): DisputeOperation {
   return changeDispute(name, (dispute, context) => {
+    // Its withdrawal overtook a slow call, and must be sent again.
+    if (dispute.filing === 'withdrawn' && isAccepted) return { ...dispute, filing: 'withdrawing' };
     if (dispute.filing !== 'due') return dispute;
 
     const filing = isAccepted ? 'filed' : 'refused';
