@@ -58,7 +58,9 @@ inEachLook(({ texts: { conversations: help, answer, ui }, see }) => {
 
     await app.row(help.state.unread).click();
     await see('conversation-about-payment', app.text(ANSWER));
-    await expect.poll(() => anna.api.listMessages({})).toMatchObject({ needsYou: [] });
+    await expect
+      .poll(() => anna.api.listConversations())
+      .toMatchObject({ conversations: [{ hasUnread: false }] });
     await app.tap(ui.back);
     await expect(app.row(help.state.answered)).toBeVisible();
 

@@ -14,7 +14,7 @@ export const en = {
   paused: {
     question: 'Why does my transfer wait?',
     answer:
-      'More than {{amount}} in 24 hours to new accounts can wait {{hours}} hours, so that you can still cancel it if it is a scam. Nobody can shorten that wait, not even we.',
+      'More than {{amount}} in 24 hours to new accounts can wait {{hours}} hours, so that you can still cancel it if it is a scam. Nobody can shorten that wait, and neither can we.',
   },
   lostCard: {
     question: 'I lost my card',

@@ -8,6 +8,7 @@ import { Card } from '../../ui/card.tsx';
 import { Row } from '../../ui/row.tsx';
 import { Screen, TopBar } from '../../ui/screen.tsx';
 import { DisputesRow } from '../disputes/disputes-row.tsx';
+import { DeleteRegistrationButton } from '../personal-data/delete-registration-button.tsx';
 import { NeverCallCard } from '../scam-pauses/never-call-card.tsx';
 import { CommonQuestions, type Question } from './common-questions.tsx';
 import { ConversationList } from './conversation-list.tsx';
@@ -37,6 +38,7 @@ export function HelpScreen(): ReactNode {
       </Card>
       <CommonQuestions questions={questions ?? OF_CUSTOMERS} />
       <ConversationList />
+      <NeverCallCard />
     </HelpLayout>
   );
 }
@@ -46,6 +48,8 @@ export function ApplicantHelpScreen(): ReactNode {
     <HelpLayout>
       <CommonQuestions questions={OF_APPLICANTS} />
       <ConversationList />
+      <NeverCallCard />
+      <DeleteRegistrationButton />
     </HelpLayout>
   );
 }
@@ -66,7 +70,6 @@ function HelpLayout({ children }: PropsWithChildren): ReactNode {
       }
     >
       {children}
-      <NeverCallCard />
     </Screen>
   );
 }

@@ -3,7 +3,7 @@ import type { Translation } from '../../i18n/translation.ts';
 export const en = {
   title: 'Help',
   summary: 'Write to us, or lock everything',
-  lock: { title: 'Lock everything', text: 'Scammed, or someone in your account?' },
+  lock: { title: 'Lock everything', text: 'If you suspect a scam or a thief' },
   locked: { title: 'Everything is locked', text: 'See what that means, or undo it' },
   commonQuestions: 'Common questions',
   yourConversations: 'Your conversations',
@@ -50,7 +50,7 @@ export const en = {
 export const nl: Translation<typeof en> = {
   title: 'Hulp',
   summary: 'Schrijf ons, of zet alles op slot',
-  lock: { title: 'Alles op slot', text: 'Opgelicht, of kan iemand bij je rekening?' },
+  lock: { title: 'Alles op slot', text: 'Bij oplichting of diefstal' },
   locked: { title: 'Alles staat op slot', text: 'Bekijk wat dat betekent, of haal het eraf' },
   commonQuestions: 'Veelgestelde vragen',
   yourConversations: 'Je gesprekken',
