@@ -57,7 +57,7 @@ function Locked(): ReactNode {
 
   return (
     <Screen
-      header={<TopBar />}
+      header={<TopBar title={t('title')} />}
       footer={
         <>
           <ErrorNotice error={unlock.error} />
@@ -85,7 +85,10 @@ function Unlocking({ unlocksAt }: { unlocksAt: string }): ReactNode {
   const { time } = useFormat();
 
   return (
-    <Screen header={<TopBar />} footer={<LockButton label={t('unlocking.keep')} />}>
+    <Screen
+      header={<TopBar title={t('title')} />}
+      footer={<LockButton label={t('unlocking.keep')} />}
+    >
       <Headline
         icon="waiting"
         tone="warning"
