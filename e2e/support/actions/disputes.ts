@@ -60,7 +60,7 @@ export const disputes = {
     const { app } = stage;
     await openRecall(stage);
 
-    return signed(app, () => app.tap('Send €85.00 back'), app.text('€85.00 to Jan Bakker'));
+    return signed(app, () => app.tap('Send €85.00 back'), app.heading('Payment booked'));
   },
 
   async refuseRecall(stage) {

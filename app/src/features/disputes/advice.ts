@@ -23,8 +23,8 @@ export function outlookOf(
   reason: DisputeReason,
 ): 'card' | 'cardScam' | 'transfer' | 'transferScam' | 'notMe' | 'directDebit' | 'ideal' {
   if (kind === 'direct_debit') return 'directDebit';
-  if (kind === 'card_payment') return reason === 'scammed' ? 'cardScam' : 'card';
   if (reason === 'not_me') return 'notMe';
+  if (kind === 'card_payment') return reason === 'scammed' ? 'cardScam' : 'card';
   if (kind === 'ideal_payment') return 'ideal';
 
   return reason === 'scammed' ? 'transferScam' : 'transfer';

@@ -28,7 +28,7 @@ const HOLDING_FACES: Record<Holding['kind'], { icon: IconName; tone: Tone }> = {
   toTakeBack: { icon: 'upcoming', tone: 'warning' },
   forGood: { icon: 'check', tone: 'accent' },
   cameBack: { icon: 'returned', tone: 'accent' },
-  takenBack: { icon: 'pay', tone: 'accent' },
+  takenBack: { icon: 'pay', tone: 'warning' },
 };
 
 const SETBACKS = new Set<DisputeStep['step']>([

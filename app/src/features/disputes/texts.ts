@@ -7,7 +7,10 @@ export const en = {
       title: 'We wait for the shop',
       text: 'It has only reserved the money. If it collects it, we ask it back. If not, it comes back by itself.',
     },
-    asked: { title: 'We are asking {{amount}} back', text: '' },
+    asked: {
+      title: 'We are asking {{amount}} back',
+      text: 'You get a message when there is news.',
+    },
     in_review: {
       title: 'We are looking into it',
       text: 'One of us decides, and you get a message.',
@@ -36,7 +39,6 @@ export const en = {
     chargeback: 'The card network asks the shop. You get a message when there is news.',
     recall: 'Whoever received it is asked to agree. You get a message when there is news.',
     claim: 'The business has to show your permission. You get a message when there is news.',
-    review: 'You get a message when there is news.',
   },
   holding: {
     nothingYet: { title: 'Nothing is back yet', text: 'What comes back goes to {{pot}}.' },
@@ -104,7 +106,7 @@ export const nl: Translation<typeof en> = {
       title: 'We wachten op de winkel',
       text: 'Die heeft het geld alleen gereserveerd. Int de winkel het, dan vragen we het terug. Zo niet, dan komt het vanzelf terug.',
     },
-    asked: { title: 'We vragen {{amount}} terug', text: '' },
+    asked: { title: 'We vragen {{amount}} terug', text: 'Is er nieuws, dan krijg je een bericht.' },
     in_review: {
       title: 'We zoeken het uit',
       text: 'Een van ons beslist, en je krijgt een bericht.',
@@ -140,7 +142,6 @@ export const nl: Translation<typeof en> = {
       'Het kaartnetwerk vraagt het aan de winkel. Is er nieuws, dan krijg je een bericht.',
     recall: 'De ontvanger moet ermee instemmen. Is er nieuws, dan krijg je een bericht.',
     claim: 'Het bedrijf moet je machtiging laten zien. Is er nieuws, dan krijg je een bericht.',
-    review: 'Is er nieuws, dan krijg je een bericht.',
   },
   holding: {
     nothingYet: { title: 'Er is nog niets terug', text: 'Wat terugkomt, gaat naar {{pot}}.' },

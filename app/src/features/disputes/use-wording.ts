@@ -29,8 +29,8 @@ export function useWording(dispute: Dispute): Wording {
   return {
     title: t(`standing.${standing}.title`, amounts),
     text:
-      standing === 'asked'
-        ? t([`asking.${route}`, 'asking.review'])
+      standing === 'asked' && route !== 'review'
+        ? t([`asking.${route}`, 'standing.asked.text'])
         : t(`standing.${standing}.text`),
     holdings: holdingsOf(dispute).map((holding) => {
       const date = nearDate(takeBackOn ?? today, today);

@@ -64,6 +64,7 @@ function Details({ recall }: { recall: Recall }): ReactNode {
   // Once it is sent, it is this very payment that shrinks the pot.
   const obstacle = isBusy ? undefined : obstacleTo(amountCents, paymentCeilings(funds, pot));
   const isAsked = state === 'asked';
+  const mayHavePaid = recall.paidSince.length > 0;
 
   return (
     <Screen
@@ -75,13 +76,18 @@ function Details({ recall }: { recall: Recall }): ReactNode {
           <>
             <PayingPot pot={pot} />
             <PayButton
+              look={mayHavePaid ? 'soft' : 'primary'}
               label={t('agree', { amount })}
               onConfirmed={send}
               isBusy={isBusy}
               obstacle={obstacle}
               error={refusal}
             />
-            <RefuseButton recallId={recallId} isDisabled={isBusy} />
+            <RefuseButton
+              recallId={recallId}
+              look={mayHavePaid ? 'primary' : 'soft'}
+              isDisabled={isBusy}
+            />
           </>
         )
       }

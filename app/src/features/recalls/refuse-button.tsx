@@ -9,10 +9,11 @@ import { useRefuseRecall } from './api.ts';
 
 interface Props {
   recallId: string;
+  look: 'primary' | 'soft';
   isDisabled: boolean;
 }
 
-export function RefuseButton({ recallId, isDisabled }: Props): ReactNode {
+export function RefuseButton({ recallId, look, isDisabled }: Props): ReactNode {
   const { t } = useTranslation('recalls', { keyPrefix: 'refuse' });
   const isOffline = useIsOffline();
   const refuse = useRefuseRecall(recallId);
@@ -21,7 +22,7 @@ export function RefuseButton({ recallId, isDisabled }: Props): ReactNode {
   return (
     <>
       <Button
-        look="soft"
+        look={look}
         label={t('action')}
         onPress={() => setIsAsking(true)}
         isDisabled={isDisabled || isOffline}

@@ -31,7 +31,7 @@ export interface ClearingDriver {
   /** For an adapter with `claimCollection`. */
   claims?: TestDisputes;
   /** For an adapter with `answerRecall`: makes the other bank ask for this incoming transfer back. */
-  recallPayIn?(id: string): Promise<unknown>;
+  recallPayIn?: (id: string) => Promise<unknown>;
   /** Makes the other bank book, fail or return a transfer. */
   decide(outcome: TransferOutcome): Promise<void>;
   /** Makes the other bank pay to `ibans.ours`. */
