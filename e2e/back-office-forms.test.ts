@@ -143,7 +143,9 @@ test('a second click on Approve before the reply has come reads as the first', a
   page,
   office,
 }) => {
-  const approve = buttonsOf(office).find(({ label }) => label === 'Approve')!;
+  const approve = buttonsOf(office).find(
+    ({ label, route }) => label === 'Approve' && route.path === '/admin/identity/:id',
+  )!;
   await approve.prepare();
   await (await fillIn(page, office, approve)).hover();
 

@@ -9,6 +9,7 @@ import {
   newestId,
   nextInvitation,
   nextRate,
+  resumePayments,
   samplePromotion,
   sampleVisit,
 } from './back-office-samples.ts';
@@ -155,7 +156,11 @@ export function buttonsOf(office: Office): Button[] {
         label,
         route,
         page: { method: 'GET', path: pages.includes(path) ? path : dirname(path) },
-        prepare: async () => prepare(office, path),
+
+        async prepare() {
+          await resumePayments(office);
+          return prepare(office, path);
+        },
       }));
     });
 }

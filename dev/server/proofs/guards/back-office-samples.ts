@@ -124,6 +124,7 @@ export async function openOffice(bank: TestBank): Promise<Office> {
 
 /** A photo or a button below a page shares that page's parameter. A plain page needs no sample. */
 export async function sampleVisit(office: Office, path: string): Promise<VisitSample> {
+  await resumePayments(office);
   if (samples[path]) return samples[path](office);
 
   const page = /^.*:\w+/u.exec(path)?.[0];
@@ -131,6 +132,11 @@ export async function sampleVisit(office: Office, path: string): Promise<VisitSa
   if (!samples[page]) throw new Error(`Add a sample for ${path}`);
 
   return { parameter: (await samples[page](office)).parameter };
+}
+
+/** An earlier button may have paused the payments that a sample makes. */
+export async function resumePayments({ bank }: Office): Promise<void> {
+  await bank.db.deleteFrom('stoppages').execute();
 }
 
 /** The id of a new request for approval. */

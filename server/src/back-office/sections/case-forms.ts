@@ -67,8 +67,8 @@ function resolutionForm({ id, unplaced }: OpenCase, form: Form, choice?: Html): 
       unplaced && [
         field({ ...form.of('iban'), label: 'IBAN', isOptional: true }),
         html`<p class="muted">
-          That account gets ${euros(unplaced.amountCents)}. Leave it empty only if you have paid the
-          money back to its sender.
+          That account gets ${euros(unplaced.amountCents)}, once any second operator has approved.
+          Leave it empty only if you have paid the money back to its sender.
         </p>`,
       ]
     }

@@ -61,8 +61,8 @@ export const disablingPage: FormPage = {
         <h1>Disable ${operator.name}?</h1>
         <p>${operator.email}</p>
         <p class="muted">
-          They are signed out at once, and the invitations that they made stop working. You can
-          enable them again later.
+          It signs them out, and the invitations that they made stop working. A third administrator
+          approves it first, if there is one. You can enable them again later.
         </p>
         ${visit.form.hidden}
         <button class="danger">Disable</button>
@@ -108,7 +108,7 @@ function enableForm({ id, role }: ListedOperator, { hidden }: Form): Html {
 function resetForm({ id }: ListedOperator, { hidden }: Form): Html {
   return html`<form class="card stack" method="post" action="/admin/operators/${id}/password-reset">
     <h2>Reset the password</h2>
-    <p class="muted grow">You get a link to pass on. The old password works until it is used.</p>
+    <p class="muted grow">This makes a link to pass on. The old password works until it is used.</p>
     ${hidden}
     <button class="quiet">Make a link</button>
   </form>`;

@@ -19,7 +19,10 @@ export async function drawPreview({ context, form }: FormVisit, change: RateChan
     body: html`<form class="card narrow stack" method="post" action="/admin/rates/schedule">
       <h1>${percent(annualPercent)} from ${date(validFrom)}</h1>
       ${startsToday && html`<p>It counts for all of today, and is final at midnight.</p>`}
-      <p class="muted">What a year costs at today's balances. Every customer gets an e-mail.</p>
+      <p class="muted">
+        What a year costs at today's balances. Every customer gets an e-mail, once any second
+        administrator has approved.
+      </p>
       ${facts({ 'Without the change': euros(beforeCents), 'With the change': euros(afterCents), Difference: euros(afterCents - beforeCents) })}
       ${notice('neutral', replaced && `It replaces the ${percent(replaced.annualPercent)} that was announced for that day.`)}
       ${

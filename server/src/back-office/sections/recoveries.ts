@@ -133,8 +133,8 @@ async function drawCase({ context, id, form }: FormVisit): Promise<Page> {
         <form class="card stack" method="post">
           <h2>Is this the same person?</h2>
           <p class="muted grow">
-            Approving hands the account to whoever sent this selfie, and signs every phone out.
-            Reject a photo of a screen or of a print.
+            Approving hands the account to whoever sent this selfie, and signs every phone out. A
+            second operator must agree, if there is one. Reject a photo of a screen or of a print.
           </p>
           ${form.hidden}
           <button name="decision" value="approved">Approve</button>
