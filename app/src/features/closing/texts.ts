@@ -47,8 +47,7 @@ export const en = {
   closed: {
     title: 'Your account is closed',
     text: 'Thank you for banking with us. Your statements and annual overviews stay here.',
-    lateMoney:
-      'Money has come back since, so it still holds {{amount}} for you. Transfer it to another account of yours.',
+    lateMoney: 'It still holds {{amount}} for you. Transfer it to another account of yours.',
     unavailable: 'This is no longer possible.',
   },
 } as const;
@@ -104,8 +103,7 @@ export const nl: Translation<typeof en> = {
   closed: {
     title: 'Je rekening is opgeheven',
     text: 'Bedankt dat je bij ons bankierde. Je afschriften en jaaroverzichten blijven hier staan.',
-    lateMoney:
-      'Daarna kwam er geld terug, dus er staat nog {{amount}} voor je. Maak het over naar een andere rekening van jou.',
+    lateMoney: 'Er staat nog {{amount}} voor je. Maak het over naar een andere rekening van jou.',
     unavailable: 'Dit kan niet meer.',
   },
 };

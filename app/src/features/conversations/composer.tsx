@@ -25,7 +25,6 @@ interface Props<Answer> {
   findAnswer: (remark: Outgoing) => Answer | false | undefined;
   /** Not called once the screen has been left. */
   onSent?: (answer: Answer) => void;
-  autoFocus?: boolean;
 }
 
 /** Where the customer writes. Nothing leaves it until the bank is known to have it. */
@@ -86,7 +85,6 @@ export function Composer<Answer>(props: Props<Answer>): ReactNode {
           label={t('yourMessage')}
           value={draft.text}
           onChangeText={(typed) => edit(() => ({ text: typed }))}
-          autoFocus={props.autoFocus}
         />
         {sending.isPending ? (
           <View style={styles.busy}>
