@@ -65,6 +65,8 @@ export {
   spendingKinds,
   transactionKinds,
   transactionTypes,
+  cancellations,
+  isCancellation,
   typeOfKind,
   type FailureReason,
   type MoveCause,

@@ -3,7 +3,7 @@ import type { Category } from '../categories/category.ts';
 import { searchKey } from '../rules/search-key.ts';
 import { labelsOfKind, type RowLabel } from './labels.ts';
 import { namesPot, type Search, type SearchTerm } from './search.ts';
-import type { Transaction } from './transaction.ts';
+import { isCancellation, type Transaction } from './transaction.ts';
 
 type Texts = (string | null)[];
 
@@ -68,7 +68,7 @@ function shownOfTransaction(row: Transaction): Shown {
       owedCents > 0 && (row.repaidCents === owedCents ? 'repaid' : 'not_covered'),
       state === 'pending' && state,
       row.pausedUntil !== undefined && 'paused',
-      state === 'failed' && (row.failureReason === 'cancelled_by_customer' ? 'cancelled' : state),
+      state === 'failed' && (isCancellation(row.failureReason) ? 'cancelled' : state),
       state === 'reversed' && (type === 'card' ? 'released' : 'returned'),
     ],
     category: row.category,

@@ -71,6 +71,7 @@ const failureReason = z.enum([
   'refund_requested',
   'creditor_reversed',
   'cancelled_by_customer',
+  'cancelled_by_bank',
   'arrived_after_all',
   'unspecified',
 ]);
@@ -79,6 +80,16 @@ const failureReason = z.enum([
  * then taken again by a correction.
  */
 export type FailureReason = z.output<typeof failureReason>;
+
+/** The reasons of a transfer that was cancelled during its pause. */
+export const cancellations: readonly FailureReason[] = [
+  'cancelled_by_customer',
+  'cancelled_by_bank',
+];
+
+export function isCancellation(reason: FailureReason | null | undefined): boolean {
+  return cancellations.some((cancellation) => cancellation === reason);
+}
 
 export const moveCauses = ['round_up', 'income_split', 'pot_change'] as const;
 const moveCause = z.enum(moveCauses);

@@ -12,6 +12,7 @@ export const personalDataEndpoints = {
     access: 'accountHolder',
     signed: true,
     refusesNewPhones: true,
+    refusesWhileLocked: true,
     input: nothing,
     ...answersWithFile('application/zip'),
     refusals: ['too_many_attempts'],

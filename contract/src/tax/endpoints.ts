@@ -64,6 +64,7 @@ export const taxEndpoints = {
     access: 'accountHolder',
     signed: true,
     refusesNewPhones: true,
+    refusesWhileLocked: true,
     input: declarationSchema,
     output: taxDetailsSchema,
     refusals: ['idempotency_key_reused', 'idempotency_key_voided'],

@@ -63,7 +63,7 @@ export function Checklist({ looseEnds, isOutdated }: Props): ReactNode {
             />
           ) : (
             <ConfirmButton
-              only="byPasscode"
+              signs="closeAccount"
               look="danger"
               label={t('title')}
               onConfirmed={close.mutate}

@@ -12,7 +12,7 @@ import { useChangeApproval } from './api.ts';
 /** On at once, and off with the passcode. A phone that is too new hears so before it is asked. */
 export function ApprovalSwitch({ list }: { list: DirectDebits }): ReactNode {
   const { t } = useTranslation('directDebits', { keyPrefix: 'approval' });
-  const confirmation = useConfirmation(t('waive'));
+  const confirmation = useConfirmation(t('waive'), 'waiveCreditorApproval');
   const isNewPhone = useNewUntil() !== undefined;
   const [hasTried, setHasTried] = useState(false);
   const change = useChangeApproval();

@@ -10,7 +10,7 @@ import { useSharing } from '../statements/use-sharing.ts';
 
 export function MyData(): ReactNode {
   const { t } = useTranslation('personalData');
-  const confirmation = useConfirmation(t('download.action'));
+  const confirmation = useConfirmation(t('download.action'), 'downloadMyData');
   const sharing = useSharing((api, key: SigningKey) => api.downloadMyData({}, key));
 
   return (

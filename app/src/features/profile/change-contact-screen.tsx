@@ -33,7 +33,7 @@ function ContactForm({ header, customer }: { header: ReactNode; customer: Custom
   const label = useTranslation('profile').t('save');
   const navigation = useNavigation();
   const isOffline = useIsOffline();
-  const confirmation = useConfirmation(label);
+  const confirmation = useConfirmation(label, 'changeContact');
 
   const { street, postcode, city, country, phone } = customer;
   const form = useForm({

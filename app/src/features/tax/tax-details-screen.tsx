@@ -72,7 +72,7 @@ function TaxForm({ header, known }: { header: ReactNode; known: TaxDetails }): R
   const navigation = useNavigation();
   const isOffline = useIsOffline();
   const isNewPhone = useNewUntil() !== undefined;
-  const confirmation = useConfirmation(t('save'));
+  const confirmation = useConfirmation(t('save'), 'declareTaxDetails');
 
   const form = useForm({
     mode: 'all',

@@ -126,6 +126,7 @@ describe('the endpoint table', () => {
       'GET /ready',
       'POST /callbacks/cards',
       'POST /callbacks/cards/authentications',
+      'POST /callbacks/cards/chargebacks',
       'POST /callbacks/clearing',
       'POST /callbacks/clearing/collections',
       'POST /callbacks/clearing/name-checks',

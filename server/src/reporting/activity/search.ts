@@ -1,4 +1,5 @@
 import {
+  cancellations,
   namesPot,
   transactionKinds,
   typeOfKind,
@@ -126,8 +127,8 @@ function labelConditions(wanted: AccountSearch): Record<RowLabel, Condition> {
       select (select position from payments where id = pending.id)
       from pending_payments as pending where pot_id = any(${wanted.pots.map(({ id }) => id)}))`,
     paused: isAmong(wanted, sql`paused_until is not null and state = 'pending'`),
-    failed: wasUndone(sql`state = 'failed' and failure_reason <> 'cancelled_by_customer'`),
-    cancelled: wasUndone(sql`failure_reason = 'cancelled_by_customer'`),
+    failed: wasUndone(sql`state = 'failed' and failure_reason <> all(${cancellations})`),
+    cancelled: wasUndone(sql`failure_reason = any(${cancellations})`),
     returned: wasUndone(sql`state = 'reversed' and kind <> 'card_payment'`),
     released: wasUndone(sql`state = 'reversed' and kind = 'card_payment'`),
   };

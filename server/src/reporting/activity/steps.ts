@@ -1,4 +1,4 @@
-import { dayOf, type StoryStep, type Transaction } from '@pots/contract';
+import { dayOf, isCancellation, type StoryStep, type Transaction } from '@pots/contract';
 import { sql } from 'kysely';
 import type { Database } from '../../platform/database/database.ts';
 import { potPostings } from '../statements/content/pot-postings.ts';
@@ -28,8 +28,7 @@ export async function readSteps(
   }
   if (kind === 'transfer_out' || kind === 'ideal_payment') {
     const pausedUntil = await readEndOfPause(db, transaction);
-    const hasLeft =
-      !transaction.pausedUntil && transaction.failureReason !== 'cancelled_by_customer';
+    const hasLeft = !transaction.pausedUntil && !isCancellation(transaction.failureReason);
 
     if (pausedUntil) steps.push({ step: 'paused', amountCents, at: createdAt });
     if (hasLeft) steps.push({ step: 'sent', amountCents, at: pausedUntil ?? createdAt });
@@ -46,7 +45,7 @@ export function undoingOf({
   failureReason,
 }: Transaction): 'released' | 'cancelled' | 'failed' | 'returned' {
   if (kind === 'card_payment') return 'released';
-  if (failureReason === 'cancelled_by_customer') return 'cancelled';
+  if (isCancellation(failureReason)) return 'cancelled';
 
   return state === 'failed' ? 'failed' : 'returned';
 }

@@ -157,7 +157,11 @@ export const HOLDINGS = {
       party_key = null, category = null, purchase = null, note = null`,
   },
   interestPayouts: { rows: ofAccount, columns: ['month', 'paidCents', 'transactionId'] },
-  idempotencyKeys: { rows: ofAccount },
+  idempotencyKeys: {
+    // Those of conversations are kept under the log-in's id.
+    rows: ({ authUid, accountId }) => sql`account_id in (${accountId}, ${authUid})`,
+    goesWithLogin: true,
+  },
   corrections: { rows: ofAccount, blanked: `reason = ''` },
   disputes: {
     rows: ofAccount,

@@ -41,9 +41,7 @@ test('a transfer that is cancelled in its pause reads as that, and never as sent
   expect(steps.map(({ step }) => step)).toEqual(['paused', 'cancelled']);
   expect(await idsFound(anna, 'geannuleerd')).toEqual([id]);
   expect([await idsFound(anna, 'failed'), await idsFound(anna, 'paused')]).toEqual([[], []]);
-  expect((await camtLines(anna)).at(-1)).toBe(
-    'CRDT true PMNT ICDT RPCR Cancelled by you, money back',
-  );
+  expect((await camtLines(anna)).at(-1)).toBe('CRDT true PMNT ICDT RPCR Cancelled, money back');
 });
 
 test('a dispute’s refund and its taking back each have their own line', async ({ bank, anna }) => {

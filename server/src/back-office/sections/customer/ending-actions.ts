@@ -118,9 +118,14 @@ const payingHeirs = customerAction({
   appliesTo: async ({ customer, estate }, context) =>
     estate !== undefined &&
     (customer.state !== 'closed' || (await estateCents(context, customer.accountId)) > 0),
-  consequences: async ({ customer }, context) => [
+  consequences: async ({ customer, estate }, context) => [
     `The estate is ${euros(await estateCents(context, customer.accountId))} today: all pots with their interest, less any debt.`,
     'Check first who may receive it, such as with a certificate of inheritance, and name that proof in the reason.',
+    ...(customer.state === 'blocked' && !estate?.wasOpen
+      ? [
+          'The account was blocked before the death was recorded. Find out why: paying out overrides that.',
+        ]
+      : []),
     'Once a second operator approves, the account closes and all of it leaves as one transfer.',
   ],
   fields: (_situation, { form }) =>

@@ -7,6 +7,7 @@ import type { CorrectedEvent } from './correction.ts';
 
 /** A transfer whose money we gave back, and that can still turn out to have been paid. */
 export function mayHaveArrived({ kind, state, failureReason }: Payment): boolean {
+  // One that the bank cancelled after a restore may have left in the lost period.
   const isSettled =
     failureReason === 'arrived_after_all' || failureReason === 'cancelled_by_customer';
 

@@ -1,10 +1,11 @@
-import type {
-  Day,
-  FailureReason,
-  ForeignAmount,
-  MoveCause,
-  TransactionKind,
-  TransactionType,
+import {
+  isCancellation,
+  type Day,
+  type FailureReason,
+  type ForeignAmount,
+  type MoveCause,
+  type TransactionKind,
+  type TransactionType,
 } from '@pots/contract';
 import type { EntryMemo } from '../../../payments/books.ts';
 
@@ -71,7 +72,7 @@ const REVERSALS: Partial<Record<FailureReason, LineKind>> = {
 export function kindOf(entry: BookedEntry): LineKind {
   const { step, paymentKind, amountCents, paymentCents, failureReason } = entry;
 
-  if (step === 'release' && failureReason === 'cancelled_by_customer') return 'cancelled';
+  if (step === 'release' && isCancellation(failureReason)) return 'cancelled';
   // 0.3.0 stored a card payment's release as "void".
   if (step === 'release' || step === 'void') {
     return paymentKind === 'card_payment' ? 'card_released' : 'failed';
