@@ -3,10 +3,13 @@ import { TOPUP_WEBHOOK_PATH } from '@pots/server/banking/topups/webhook.ts';
 import {
   AUTHENTICATION_CALLBACK_PATH,
   CARD_CALLBACK_PATH,
+  CHARGEBACK_CALLBACK_PATH,
 } from '@pots/server/providers/card-processor.ts';
 import { CLEARING_CALLBACK_PATH } from '@pots/server/providers/clearing.ts';
 import { COLLECTIONS_CALLBACK_PATH } from '@pots/server/providers/collections.ts';
+import { RECALLS_CALLBACK_PATH } from '@pots/server/providers/recalls.ts';
 import { expect } from 'vitest';
+import { buy } from '../../harness/disputes.ts';
 import { asCallback, type RawRequest } from '../../harness/raw-requests.ts';
 import { landlord } from '../../harness/samples.ts';
 import { insurer, Scene } from '../../harness/scene.ts';
@@ -215,3 +218,32 @@ test.for(Object.keys(ENCODINGS) as Provider['type'][])(
     });
   },
 );
+
+test('bad input in the news of a won chargeback does no harm', async ({ bank, anna }) => {
+  await bank.payIn(anna, { amountCents: 1000_00 });
+  await anna.activeCard();
+  const { accountId } = await anna.overview();
+  const win = { type: 'chargeback', outcome: 'won', accountId, amountCents: 1_00 };
+
+  await tryBadMessages(bank, {
+    path: CHARGEBACK_CALLBACK_PATH,
+    secret: bank.server.bank.settings.cardSecret,
+    newMessage: async () => ({ ...win, paymentId: (await buy(bank, anna, 1_00)).paymentId }),
+  });
+});
+
+test('bad input in another bank’s recall does no harm', async ({ bank, anna }) => {
+  const { iban: payeeIban } = await anna.overview();
+  const recall = { state: 'recall_asked', reasonCode: 'DUPL', answerBy: '2027-01-12' };
+
+  await tryBadMessages(bank, {
+    ...clearingOf(bank),
+    path: RECALLS_CALLBACK_PATH,
+    mark: 'insert recalls',
+    async newMessage() {
+      const id = randomUUID();
+      await bank.otherBank.tellPots({ id, state: 'incoming', payeeIban, amountCents: 1_00 });
+      return { ...recall, id: randomUUID(), transferId: id };
+    },
+  });
+});
