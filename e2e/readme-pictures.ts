@@ -18,6 +18,18 @@ test('the pictures in the README', async ({ app, bank, anna }) => {
   await anna.api.updatePot({ potId: pots.Bills, colour: 'teal' });
   await anna.api.updatePot({ potId: pots.Japan, colour: 'plum', targetCents: 6000_00 });
 
+  await anna.api.declareTaxDetails(
+    {
+      residencyCountry: 'NL',
+      taxCountry: 'NL',
+      nationality: 'NL',
+      isUsPerson: false,
+      taxNumber: '111222333',
+      idempotencyKey: crypto.randomUUID(),
+    },
+    anna.phone.key(),
+  );
+
   const card = await anna.activeCard();
   await anna.payFrom({ potId: pots.Groceries, category: 'groceries' });
   await anna.payFrom({ potId: pots.Bills, merchantName: 'FILMHUIS ONLINE' });

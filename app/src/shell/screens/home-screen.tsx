@@ -44,8 +44,8 @@ export function HomeScreen(): ReactNode {
           {!isFirstFrame && (
             <>
               <FirstSteps />
-              <LatestPayments />
               <TaxReminder />
+              <LatestPayments />
               <CardPaysFrom />
             </>
           )}
