@@ -121,7 +121,8 @@ test('a double click on any button changes what a single press does', async ({ p
     );
     return {
       status,
-      title: await page.title(),
+      // An applicant goes by their address, and each sample has another.
+      title: (await page.title()).replace(/\S+@\S+/u, 'An applicant'),
       changes: (await takeChanges(office.bank.db)).toSorted(),
     };
   }
