@@ -35,6 +35,10 @@ inEachLook(({ language, texts, see }) => {
     await app.row(say.next.payments.title).click();
     await app.openTab(texts.ui.tabs.Card);
     await see('lock-card', app.text(say.notice.text));
+    await app.toggle(texts.cards.freeze.title).click();
+    await see('lock-before-passcode', app.text(texts.errors.account_locked));
+    await expect(app.text(texts.passcode.enter)).toBeHidden();
+    await app.tap(texts.ui.close);
     await app.openTab(texts.ui.tabs.Home);
     await see('lock-home', app.text(say.notice.text));
     await app.openTab(texts.ui.tabs.Pay);

@@ -98,6 +98,7 @@ export const scheduleEndpoints = {
     access: 'accountHolder',
     signed: true,
     refusesNewPhones: true,
+    refusesWhileLocked: true,
     input: whichSchedule.extend({ idempotencyKey: id }),
     output: scheduleSchema,
     refusals: [...RESUME_REFUSALS, 'account_blocked', 'account_locked'],

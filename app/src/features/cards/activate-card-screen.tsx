@@ -32,7 +32,7 @@ export function ActivateCardScreen({
   if (step === 'pin') {
     return (
       <Screen header={header}>
-        <PinPad purpose={t('activate.action')} onChosen={send} />
+        <PinPad signs="activateCard" purpose={t('activate.action')} onChosen={send} />
       </Screen>
     );
   }

@@ -35,7 +35,7 @@ export function ChangePinScreen({
       {change.isPending ? (
         <Headline icon="waiting" title={t('changePin.busy')} />
       ) : (
-        <PinPad purpose={t('changePin.title')} onChosen={change.mutate} />
+        <PinPad signs="changePin" purpose={t('changePin.title')} onChosen={change.mutate} />
       )}
     </Screen>
   );

@@ -14,13 +14,14 @@ export interface SignedPin {
 interface Props {
   /** What the passcode is asked for. */
   purpose: string;
+  signs: 'activateCard' | 'changePin';
   onChosen: (chosen: SignedPin) => void;
 }
 
 /** Takes a new PIN twice, and then the passcode. */
-export function PinPad({ purpose, onChosen }: Props): ReactNode {
+export function PinPad({ purpose, signs, onChosen }: Props): ReactNode {
   const { t } = useTranslation('cards');
-  const { ask, sheet } = useConfirmation(purpose);
+  const { ask, sheet } = useConfirmation(purpose, signs);
 
   return (
     <>

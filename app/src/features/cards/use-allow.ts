@@ -3,7 +3,6 @@ import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useCardChange } from '../../api/card.ts';
 import { useConfirmation } from '../auth/passcode/use-confirmation.tsx';
-import { useEmergencyLock } from '../emergency-lock/api.ts';
 import { useNewUntil } from '../security/api.ts';
 
 /** What a card can be allowed again: all payments by unfreezing it, or one use. */
@@ -26,9 +25,11 @@ export function isWithheld({ state, switchedOff }: Card, permission: Permission)
 export function useAllow(cardId: string, permission: Permission): Allowing {
   const { t } = useTranslation('cards');
   const label = t(`mend.${permission}`);
-  const { ask, sheet } = useConfirmation(label);
+  const { ask, sheet } = useConfirmation(
+    label,
+    permission === 'unfreeze' ? 'unfreezeCard' : 'switchOnCardUse',
+  );
   const isPhoneNew = useNewUntil() !== undefined;
-  const obstacle = useEmergencyLock() ? 'account_locked' : isPhoneNew && 'phone_too_new';
   const [hasTried, setHasTried] = useState(false);
 
   const { mutate, isPending, error } = useCardChange(
@@ -41,9 +42,9 @@ export function useAllow(cardId: string, permission: Permission): Allowing {
 
   return {
     label,
-    start: () => (obstacle ? setHasTried(true) : ask(mutate)),
+    start: () => (isPhoneNew ? setHasTried(true) : ask(mutate)),
     isPending,
-    error: obstacle && hasTried ? new Refusal(obstacle) : error,
+    error: isPhoneNew && hasTried ? new Refusal('phone_too_new') : error,
     sheet,
   };
 }

@@ -39,7 +39,7 @@ export function DailyLimitScreen(): ReactNode {
   const isRaise = limitCents > currentCents;
 
   const action = t(isRaise ? 'raise' : 'lower', { amount: roundMoney(limitCents) });
-  const confirmation = useConfirmation(action, 'byPasscode');
+  const confirmation = useConfirmation(action, 'raiseDailyLimit');
 
   function save(): void {
     const afterwards = { onSuccess: () => setText('') };

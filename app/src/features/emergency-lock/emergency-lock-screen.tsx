@@ -62,7 +62,7 @@ function Locked(): ReactNode {
         <>
           <ErrorNotice error={unlock.error} />
           <ConfirmButton
-            only="byPasscode"
+            signs="askToUnlock"
             look="soft"
             icon="unlock"
             label={t('unlock')}

@@ -7,7 +7,7 @@ import { Card, Section } from '../../ui/card.tsx';
 import { ErrorNotice } from '../../ui/notice.tsx';
 import { Row } from '../../ui/row.tsx';
 import { useNewUntil, usePhones } from '../security/api.ts';
-import { useLockEverything } from './api.ts';
+import { useLogOtherPhonesOut } from './api.ts';
 
 /** What makes the account safe enough to unlock. */
 export function NextSteps(): ReactNode {
@@ -48,7 +48,7 @@ export function NextSteps(): ReactNode {
 function OtherPhones(): ReactNode {
   const { t } = useTranslation('emergencyLock', { keyPrefix: 'next.phones' });
   const phones = usePhones();
-  const lock = useLockEverything();
+  const lock = useLogOtherPhonesOut();
   const isOffline = useIsOffline();
   if (!phones.data?.some(({ isThisPhone }) => !isThisPhone)) return null;
 

@@ -33,7 +33,7 @@ function OpenEarly({ potId }: Pick<Props, 'potId'>): ReactNode {
     <>
       <ErrorNotice error={open.error} />
       <ConfirmButton
-        only="byPasscode"
+        signs="openPotEarly"
         look="soft"
         icon="unlock"
         label={t('openEarly')}

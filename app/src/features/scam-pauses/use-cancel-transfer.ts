@@ -1,11 +1,11 @@
-import { Refusal, type Transaction } from '@pots/contract';
+import { isCancellation, Refusal, type Transaction } from '@pots/contract';
 import { applyReceipt, refreshOverview } from '../../api/overview.ts';
 import { reload } from '../../api/reload.ts';
 import { useSession } from '../../session/use-session.ts';
 import { useAction, type Action } from '../../ui/use-action.ts';
 
 export function isCancelled({ failureReason }: Transaction): boolean {
-  return failureReason === 'cancelled_by_customer';
+  return isCancellation(failureReason);
 }
 
 interface Options {

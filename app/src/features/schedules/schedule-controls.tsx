@@ -50,7 +50,7 @@ export function ScheduleControls({ schedule }: { schedule: Schedule }): ReactNod
     () => !isHeld,
   );
   const resumeLabel = t(state === 'paused' ? 'resume' : 'undoSkip');
-  const confirmation = useConfirmation(resumeLabel);
+  const confirmation = useConfirmation(resumeLabel, 'resumeScheduledTransfer');
 
   const changes = [skip, pause, resume];
   const latest = changes.reduce((a, b) => (b.submittedAt > a.submittedAt ? b : a));

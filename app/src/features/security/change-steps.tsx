@@ -40,7 +40,10 @@ export function ChangeSteps<Values extends FieldValues>({
   const session = useSession();
   const isOffline = useIsOffline();
   const title = t(`${subject}.title`);
-  const confirmation = useConfirmation(title, 'byPasscode');
+  const confirmation = useConfirmation(
+    title,
+    subject === 'email' ? 'changeEmail' : 'changePassword',
+  );
 
   const start = useAction({
     mutationFn: (key: SigningKey) => begin(session.api, key),

@@ -88,6 +88,7 @@ test('a lock takes the scam back, stops every way out, and says so once', async 
     () => anna.api.orderCard({ idempotencyKey: randomUUID() }, key),
     () => anna.api.raiseDailyLimit({ limitCents: 1_00, idempotencyKey: randomUUID() }, key),
     () => anna.api.changeEmail({ email: 'thief@example.com' }, key),
+    () => anna.api.downloadMyData({}, key),
   ]) {
     expect(await ending(attempt()), String(attempt)).toBe('account_locked');
   }
@@ -231,8 +232,10 @@ test('a lock that is cut off has stopped the money, and is finished once', async
 test('an operator locks and unlocks at once, on the record, and that ends earlier links', async ({
   bank,
   anna,
+  from,
 }) => {
   const { accountId } = await anna.overview();
+  const paused = await anna.transfer({ ...scammer, ...from, amountCents: 16_000_00 });
   const link = await mailedLink(bank, anna);
   const operator = await bank.signedInOperator();
   const operatorId = await operator.id();
@@ -251,7 +254,16 @@ test('an operator locks and unlocks at once, on the record, and that ends earlie
   expect(await ending(unlockByOperator(context, accountId, 'Again'))).toBe('not_found');
 
   expect((await confirm(link)).status).toBe(404);
-  expect((await (await bank.logIn(anna)).api.overview()).emergencyLock).toBeUndefined();
+  const { api } = await bank.logIn(anna);
+  expect((await api.overview()).emergencyLock).toBeUndefined();
+  expect((await api.getTransaction({ transactionId: paused.id })).failureReason).toBe(
+    'cancelled_by_bank',
+  );
+  await bank.finishDueWork();
+  const notice = bank.mailbox
+    .of(anna.email)
+    .find(({ subject }) => subject === 'Everything is locked');
+  expect(notice?.text).toContain('Once you are back in the app');
   const log = bank.db.selectFrom('auditLog').select(['action', 'detail']).orderBy('position');
   expect(
     await log

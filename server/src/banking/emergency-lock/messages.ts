@@ -21,6 +21,21 @@ const WHO: Record<Locker['by'], Localised> = {
   operator: { en: 'We did this to protect you.', nl: 'We hebben dit gedaan om je te beschermen.' },
 };
 
+const CHANGE_PASSWORD: Localised = {
+  en: 'If someone may know your password, log in and change it. To unlock, go to Help in the app. If you can no longer log in, answer this e-mail.',
+  nl: 'Kent iemand misschien je wachtwoord? Log dan in en wijzig het. Van het slot halen doe je onder Hulp in de app. Kun je niet meer inloggen? Beantwoord dan deze e-mail.',
+};
+
+const WHAT_NEXT: Record<Locker['by'], Localised> = {
+  app: CHANGE_PASSWORD,
+  link: CHANGE_PASSWORD,
+  // An operator ends the password too, and the message about that says how to get back in.
+  operator: {
+    en: 'Once you are back in the app, you can unlock under Help.',
+    nl: 'Zodra je weer in de app kunt, haal je het slot eraf onder Hulp.',
+  },
+};
+
 /** Nothing for none. */
 function counted(count: number, one: string, more: string): string[] {
   if (count === 0) return [];
@@ -36,7 +51,7 @@ export const everythingLocked: MessageType<Locked> = {
     locked.wasUnlocking ? 'Everything stays locked' : 'Everything is locked',
     [
       WHO[locked.by].en,
-      'No new payment can leave your account, and your existing bills go on.',
+      'No new payment can leave your account, and no card pays. Your direct debits and periodic payments go on.',
       ...counted(
         locked.cancelledTransfers,
         'We cancelled a paused transfer.',
@@ -49,13 +64,13 @@ export const everythingLocked: MessageType<Locked> = {
       ),
       ...counted(locked.signedOutPhones, 'We logged a phone out.', 'We logged # phones out.'),
     ].join(' '),
-    'If someone may know your password, log in and change it. To unlock, go to Help in the app. If you can no longer log in, answer this e-mail.',
+    WHAT_NEXT[locked.by].en,
   ],
   nl: (locked) => [
     locked.wasUnlocking ? 'Alles blijft op slot' : 'Alles staat op slot',
     [
       WHO[locked.by].nl,
-      'Er kan geen nieuwe betaling van je rekening af, en je vaste lasten lopen door.',
+      'Er kan geen nieuwe betaling van je rekening af, ook niet met een pas. Je incasso’s en periodieke betalingen lopen door.',
       ...counted(
         locked.cancelledTransfers,
         'We hebben een gepauzeerde overboeking geannuleerd.',
@@ -72,7 +87,7 @@ export const everythingLocked: MessageType<Locked> = {
         'We hebben # telefoons uitgelogd.',
       ),
     ].join(' '),
-    'Kent iemand misschien je wachtwoord? Log dan in en wijzig het. Van het slot halen doe je onder Hulp in de app. Kun je niet meer inloggen? Beantwoord dan deze e-mail.',
+    WHAT_NEXT[locked.by].nl,
   ],
 };
 

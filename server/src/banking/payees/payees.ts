@@ -1,4 +1,4 @@
-import { limits, Refusal, type Output, type Payee } from '@pots/contract';
+import { cancellations, limits, Refusal, type Output, type Payee } from '@pots/contract';
 import { sql, type RawBuilder } from 'kysely';
 import type { Handler } from '../../bank/handler.ts';
 import { withAccountLock } from '../../ledger/account-lock.ts';
@@ -53,7 +53,7 @@ async function readPayees(db: Database, accountId: string): Promise<Output<'list
       from (${lastTransferToEach(accountId)}) as paid
         left join removed_payees using (account_id, iban)
       where position > coalesce(up_to_position, 0)
-        and coalesce(failure_reason, '') not in ('wrong_account', 'account_closed', 'cancelled_by_customer')
+        and coalesce(failure_reason, '') <> all(${['wrong_account', 'account_closed', ...cancellations]})
     )
     select iban,
       coalesce(saved.payee_name, recent.payee_name) as payee_name,

@@ -22,6 +22,7 @@ test('a restore sends nothing that was cancelled, and forgets nothing that left'
   const her = restored.customer(anna);
   expect(await her.balances()).toEqual({ Main: 19_000_00 });
   expect(await restored.otherBank.received()).toMatchObject([{ amountCents: 3000_00 }]);
-  expect((await her.inbox())[0]?.kind).toBe('payment_failed');
+  // Nothing invites her to pay the scammer again.
+  expect((await her.inbox())[0]).toMatchObject({ kind: 'payment_failed', action: null });
   expect(await her.transfer({ ...payment, amountCents: 1_00 })).toHaveProperty('pausedUntil');
 });

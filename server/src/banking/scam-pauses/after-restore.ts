@@ -6,7 +6,7 @@ import { IS_PAUSED } from './operations/paused-transfers.ts';
 
 /**
  * A restore loses cancellations, and no provider knows of those. So a paused transfer that clearing
- * has not listed fails, and whoever still wants it sends it again.
+ * has not listed is cancelled, and whoever still wants it sends it again.
  */
 export async function failPausedTransfers(bank: Bank): Promise<void> {
   const unlisted = await bank.slowDb
@@ -17,6 +17,6 @@ export async function failPausedTransfers(bank: Bank): Promise<void> {
     .execute();
 
   for (const { id, accountId } of unlisted) {
-    await bookConclusion(bank, accountId, failPayment(id, 'unspecified'));
+    await bookConclusion(bank, accountId, failPayment(id, 'cancelled_by_bank'));
   }
 }

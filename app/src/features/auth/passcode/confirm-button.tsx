@@ -1,25 +1,25 @@
-import type { SigningKey } from '@pots/contract';
+import type { EndpointName, SigningKey } from '@pots/contract';
 import type { ReactNode } from 'react';
 import { useIsOffline } from '../../../api/account.ts';
 import { Button, type ButtonProps } from '../../../ui/button.tsx';
 import { useConfirmation } from './use-confirmation.tsx';
 
 interface Props extends Omit<ButtonProps, 'onPress'> {
-  only?: 'byPasscode';
+  signs?: EndpointName;
   onAsk?: () => void;
   onConfirmed: (key: SigningKey) => void;
 }
 
 /** The main action of a screen whose request must be signed. */
 export function ConfirmButton({
-  only,
+  signs,
   onAsk,
   onConfirmed,
   isDisabled,
   ...button
 }: Props): ReactNode {
   const isOffline = useIsOffline();
-  const { ask, sheet } = useConfirmation(button.label, only);
+  const { ask, sheet } = useConfirmation(button.label, signs);
 
   return (
     <>

@@ -1,7 +1,15 @@
-import type { SigningKey } from '@pots/contract';
+import {
+  endpoints,
+  Refusal,
+  type Endpoint,
+  type EndpointName,
+  type SigningKey,
+} from '@pots/contract';
 import { use, useEffect, useRef, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useAccount } from '../../../api/account.ts';
 import { IsLockedContext } from '../../../ui/lock-contexts.ts';
+import { ErrorNotice } from '../../../ui/notice.tsx';
 import { Sheet } from '../../../ui/sheet.tsx';
 import { Text } from '../../../ui/text.tsx';
 import { PasscodePrompt } from './passcode-prompt.tsx';
@@ -14,8 +22,11 @@ interface Confirmation {
   sheet: ReactNode;
 }
 
-/** Asks for the passcode or biometrics, for a request that must be signed. */
-export function useConfirmation(title: string, only?: 'byPasscode'): Confirmation {
+/**
+ * Asks for the passcode or biometrics, for a request that must be signed. Told which one it `signs`,
+ * it offers only what that accepts, and asks for nothing where a lock would refuse it anyway.
+ */
+export function useConfirmation(title: string, signs?: EndpointName): Confirmation {
   const [asked, setAsked] = useState<{ onConfirmed: OnConfirmed }>();
   const close = (): void => setAsked(undefined);
 
@@ -24,23 +35,28 @@ export function useConfirmation(title: string, only?: 'byPasscode'): Confirmatio
 
   return {
     ask: (onConfirmed) => setAsked({ onConfirmed }),
-    sheet: asked && <ConfirmSheet title={title} only={only} onClose={close} {...asked} />,
+    sheet: asked && (
+      <ConfirmSheet title={title} endpoint={signs && endpoints[signs]} onClose={close} {...asked} />
+    ),
   };
 }
 
 function ConfirmSheet({
   title,
-  only,
+  endpoint,
   onConfirmed,
   onClose,
 }: {
   onConfirmed: OnConfirmed;
   title: string;
-  only: 'byPasscode' | undefined;
+  endpoint: Endpoint | undefined;
   onClose: () => void;
 }): ReactNode {
   const { t } = useTranslation('passcode');
   const isOpen = useRef(true);
+  const isRefused = useAccount(({ emergencyLock }) =>
+    Boolean(emergencyLock && endpoint?.refusesWhileLocked),
+  );
 
   useEffect(() => {
     isOpen.current = true;
@@ -58,9 +74,20 @@ function ConfirmSheet({
     onConfirmed(key);
   }
 
+  if (isRefused) {
+    return (
+      <Sheet title={title} onClose={onClose}>
+        <ErrorNotice error={new Refusal('account_locked')} />
+      </Sheet>
+    );
+  }
+
   return (
     <Sheet title={title} onClose={onClose} onLeave={() => (isOpen.current = false)}>
-      <PasscodePrompt reason={only ? undefined : title} onKey={confirmOnce}>
+      <PasscodePrompt
+        reason={endpoint?.signed === 'byPasscode' ? undefined : title}
+        onKey={confirmOnce}
+      >
         <Text colour="muted" isCentred>
           {t('enter')}
         </Text>

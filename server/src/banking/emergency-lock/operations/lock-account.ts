@@ -113,6 +113,7 @@ export function lockAccount(
       if (isRepeat && order.locker.by !== 'operator') return {};
 
       const suspects = schedules.filter(({ id }) => suspectIds.includes(id));
+      const by = order.locker.by === 'operator' ? 'bank' : 'customer';
       const facts = {
         locker: order.locker,
         wasLocked: lock.lockedAt !== null,
@@ -124,7 +125,7 @@ export function lockAccount(
       return {
         effects: [
           saveLock({ lockedAt: lock.lockedAt ?? context.now, unlocksAt: null }),
-          ...cancelPausedTransfers(account, { paused, counters }, context),
+          ...cancelPausedTransfers(account, { paused, counters, by }, context),
           ...suspects.flatMap((schedule) => saveChange(halted(schedule, 'paused'), context)),
           saveOrder({ id: order.id, accountId: account.id, facts, dueAt: context.now }),
         ],

@@ -30,7 +30,7 @@ export const standStill: Operation<
   decide: (account, found, context) => ({
     effects: [
       ...found.schedules.flatMap((schedule) => saveChange(halted(schedule, 'paused'), context)),
-      ...cancelPausedTransfers(account, found, context),
+      ...cancelPausedTransfers(account, { ...found, by: 'bank' }, context),
     ],
   }),
 };

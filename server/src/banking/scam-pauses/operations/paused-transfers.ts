@@ -1,3 +1,4 @@
+import { isCancellation } from '@pots/contract';
 import type { Account } from '../../../ledger/account.ts';
 import {
   accountAfter,
@@ -7,7 +8,7 @@ import {
 } from '../../../ledger/operation.ts';
 import { readCounters, type AccountCounters } from '../../../payments/counters.ts';
 import { failPayment, type Concluded } from '../../../payments/life-cycle.ts';
-import type { Payment, PaymentDecision, PaymentOperation } from '../../../payments/payment.ts';
+import type { Payment, PaymentOperation } from '../../../payments/payment.ts';
 import { PAYMENT_COLUMNS, readPayment } from '../../../payments/store.ts';
 import { allRows } from '../../../platform/database/bulk-read.ts';
 import { selectList } from '../../../platform/database/columns.ts';
@@ -35,10 +36,10 @@ export function cancelTransfer(id: string): PaymentOperation<Concluded> {
 
     decide(account, { payment, counters }, context) {
       if (!payment) return { refusal: 'not_found' };
-      if (payment.failureReason === 'cancelled_by_customer') return { payment };
+      if (isCancellation(payment.failureReason)) return { payment };
 
       return isPaused(payment)
-        ? cancel(account, { payment, counters }, context)
+        ? failPayment(id, 'cancelled_by_customer').decide(account, { payment, counters }, context)
         : { refusal: 'transfer_not_paused' };
     },
   };
@@ -47,23 +48,20 @@ export function cancelTransfer(id: string): PaymentOperation<Concluded> {
 /** Cancels them all, as a part of a larger operation. */
 export function cancelPausedTransfers(
   account: Account,
-  { paused, counters }: { paused: Payment[]; counters: AccountCounters },
+  {
+    paused,
+    counters,
+    by,
+  }: { paused: Payment[]; counters: AccountCounters; by: 'customer' | 'bank' },
   context: DecisionContext,
 ): Effect[] {
   return paused.reduce<Effect[]>((earlier, payment) => {
     const found = { payment, counters: countersAfter(counters, earlier) };
-    const { effects = [] } = cancel(accountAfter(account, earlier), found, context);
+    const cancellation = failPayment(payment.id, `cancelled_by_${by}`);
+    const { effects = [] } = cancellation.decide(accountAfter(account, earlier), found, context);
 
     return [...earlier, ...effects];
   }, []);
-}
-
-function cancel(
-  account: Account,
-  found: Concluded & { payment: Payment },
-  context: DecisionContext,
-): PaymentDecision {
-  return failPayment(found.payment.id, 'cancelled_by_customer').decide(account, found, context);
 }
 
 function countersAfter(counters: AccountCounters, effects: Effect[]): AccountCounters {

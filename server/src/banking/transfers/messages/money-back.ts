@@ -10,7 +10,7 @@ import { newsOf, opensTransaction, type PaymentNews } from '../../accounts/payme
 
 interface MoneyBack extends PaymentNews {
   reason: FailureReason | null;
-  /** Null for an iDEAL payment, which only the shop can start again. */
+  /** Null for an iDEAL payment, which only the shop can start again, and for what may be a scam. */
   transfer: (Pick<Payment, 'description' | 'reference'> & { iban: string }) | null;
 }
 
@@ -25,13 +25,19 @@ function faultInAccount({ reason }: MoneyBack): Localised | undefined {
   return WRONG_ACCOUNT[reason ?? 'unspecified'];
 }
 
-const UNREACHABLE = {
-  en: 'The other bank could not be reached, so try again. ',
-  nl: 'De andere bank was niet bereikbaar, dus probeer het opnieuw. ',
+const OTHER_CAUSES: Partial<Record<FailureReason, Localised>> = {
+  bank_unreachable: {
+    en: 'The other bank could not be reached, so try again. ',
+    nl: 'De andere bank was niet bereikbaar, dus probeer het opnieuw. ',
+  },
+  cancelled_by_bank: {
+    en: 'We cancelled it during its pause. ',
+    nl: 'We hebben haar tijdens de pauze geannuleerd. ',
+  },
 };
 
 function whyOf(facts: MoneyBack): Localised | undefined {
-  return facts.reason === 'bank_unreachable' ? UNREACHABLE : faultInAccount(facts);
+  return faultInAccount(facts) ?? OTHER_CAUSES[facts.reason ?? 'unspecified'];
 }
 
 const explain = {
@@ -79,7 +85,8 @@ function moneyBack(commit: Commit, step: 'release' | 'reverse'): MoneyBack[] {
 
   return undone.map((payment) => {
     const { kind, counterpartyIban: iban, description, reference, failureReason } = payment;
-    const transfer = kind === 'transfer_out' && iban ? { iban, description, reference } : null;
+    const mayPayAgain = kind === 'transfer_out' && failureReason !== 'cancelled_by_bank';
+    const transfer = mayPayAgain && iban ? { iban, description, reference } : null;
 
     return { ...newsOf(commit, payment), reason: failureReason, transfer };
   });
