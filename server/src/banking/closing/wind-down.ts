@@ -13,8 +13,9 @@ import { payInterestSoFar, readLooseEnds } from './loose-ends.ts';
 
 /** Does what a customer would do before closing, short of emptying the account. */
 export async function tieUpLooseEnds(bank: Bank, accountId: string): Promise<void> {
-  await submitOrRefuse(bank, accountId, stopAllBills);
+  // This can be refused, so it comes before the step that cannot be undone.
   await payInterestSoFar(bank, accountId, bankKeyOf('last interest', today(bank.clock)));
+  await submitOrRefuse(bank, accountId, stopAllBills);
 }
 
 /**

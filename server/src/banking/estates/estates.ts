@@ -80,6 +80,9 @@ export async function undoDeath(
   const estate = await estateOf(context.db, accountId);
   if (!estate) throw new Refusal('not_found');
 
+  // First, because an undoing that is cut off can be done again, and a finished one cannot.
+  await submitOrRefuse(context, accountId, resumeSchedules(estate.pausedScheduleIds));
+
   const now = context.clock.now();
 
   await audited(context, async (transaction) => {
@@ -104,8 +107,6 @@ export async function undoDeath(
 
     return { action: 'undid the record of a death', customerId, detail: reason };
   });
-
-  await submitOrRefuse(context, accountId, resumeSchedules(estate.pausedScheduleIds));
 }
 
 /** False if the account was in another state. */

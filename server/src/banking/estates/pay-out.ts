@@ -13,6 +13,7 @@ import { findAccountHolder, type AccountHolderFile } from '../customers/customer
 import { refuseUnlessReachable, taskForTransferTo } from '../transfers/send-transfers.ts';
 import { estateOf } from './estates.ts';
 import { payHeirs, type Heirs } from './operations/pay-heirs.ts';
+import { standStill } from './operations/standstill.ts';
 
 export interface Payout extends Heirs {
   /** The same id never pays twice. */
@@ -53,6 +54,8 @@ export async function payOutEstate(context: OperatorContext, payout: Payout): Pr
   const { accountId } = holder;
 
   await refuseUnlessPayable(context, holder, payout);
+  // Again, in case the record of the death was cut off. A paused transfer can leave a closed account.
+  await submitOrRefuse(context, accountId, standStill);
   if (holder.state !== 'closed') await close(context, accountId);
   await repayDebt(context, accountId, id);
 
