@@ -142,6 +142,19 @@ test('a stolen phone that has the password and the mailbox does not get back in'
   expect(await file.read()).toContain('Everything has been locked');
 });
 
+test('whoever could unblock is told that a paused transfer would then leave', async ({
+  bank,
+  anna,
+  main,
+  file,
+}) => {
+  await bank.payIn(anna, { amountCents: 5000_00 });
+  await anna.transfer({ ...landlord, potId: main.id, amountCents: 3000_00 });
+  await file.act('', { state: 'blocked' });
+
+  expect(await file.read()).toMatch(/Paused against scams: €3,000\.00 to .+ once you unblock/u);
+});
+
 test('after a death nothing leaves, nobody gets in and nothing is sent, until it is undone', async ({
   bank,
   anna,

@@ -170,12 +170,16 @@ async function actionsCard(
   </section>`;
 }
 
-function stateForm({ state }: AccountOverview, form: Form): Html {
+function stateForm({ state, pausedTransfers = [] }: AccountOverview, form: Form): Html {
   const { title, text, next, action } = STATE_FORMS[state];
+  const paused = pausedTransfers.map(
+    ({ amountCents, payeeName }) => `${euros(amountCents)} to ${payeeName}`,
+  );
 
   return html`<form class="card stack" method="post">
     <h2>${title}</h2>
     <p class="muted">${text}</p>
+    ${notice('warning', paused.length > 0 && `Paused against scams: ${paused.join(', ')}. A block only holds that, and it leaves once you unblock. Securing the customer cancels it.`)}
     <div class="form-row">
       ${form.hidden} ${field({ ...form.of('reason'), label: 'Reason' })}
       <button class="${next === 'blocked' && 'danger'}" name="state" value="${next}">
