@@ -78,6 +78,26 @@ inEachLook(({ language, texts, see }) => {
   });
 });
 
+test('logging a thief’s phone out does not pass for done while the request is lost', async ({
+  page,
+  app,
+  bank,
+  anna,
+}) => {
+  await anna.api.lockEverything();
+  await app.enterAs(anna);
+  await app.tap('View');
+  const logOut = app.row('Log other phones out');
+
+  await page.route(`${bank.url}/emergency-lock`, (route) => route.abort());
+  await logOut.click();
+  await expect(app.alert('No answer from Pots')).toBeVisible();
+
+  await page.unrouteAll();
+  await logOut.click();
+  await expect(logOut).toBeHidden();
+});
+
 test('an administrator pauses transfers, and the open app says so until they resume', async ({
   page,
   bank,
