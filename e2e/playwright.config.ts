@@ -9,6 +9,28 @@ const executablePath =
     .find(Boolean);
 if (!executablePath) throw new Error('Put Chromium on PATH, or set CHROMIUM_PATH.');
 
+const UNUSED_FEATURES = [
+  // Each would start a process for every test, which costs as much as loading the app.
+  'SpareRendererForSitePerProcess',
+  'WebUIOmniboxAimPopup',
+  'WebUIOmniboxPopup',
+  // Our list replaces Playwright's. These of it keep Chromium from calling Google.
+  'AimEnabled',
+  'MediaRouter',
+  'NetworkTimeServiceQuerying',
+  'OptimizationHints',
+  'PreconnectToSearch',
+  // And Playwright needs these off to steer a page.
+  'AvoidCorsURLLoaderRestartOnRedirect',
+  'AvoidUnnecessaryBeforeUnloadCheckSync',
+  'DestroyProfileOnBrowserClose',
+  'HttpsFirstBalancedModeAutoEnable',
+  'HttpsUpgrades',
+  'LensOverlay',
+  'PaintHolding',
+  'ThirdPartyStoragePartitioning',
+];
+
 export default defineConfig({
   globalSetup: ['../dev/server/harness/bank-template.ts', './support/serve-app.ts'],
   fullyParallel: true,
@@ -30,8 +52,12 @@ export default defineConfig({
       args: [
         '--disable-background-networking',
         '--disable-component-update',
+        `--disable-features=${UNUSED_FEATURES.join()}`,
+        '--disable-gpu',
         '--disable-sync',
         '--disable-quic',
+        // A page is gone before optimising its code pays.
+        '--js-flags=--max-opt=1',
         '--no-first-run',
         '--use-fake-device-for-media-stream',
       ],
