@@ -30,7 +30,7 @@ export function PayScreen(): ReactNode {
         />
         <Row
           leading={<Tile gradient="berry" icon="qr" />}
-          title="iDEAL"
+          title="iDEAL | Wero"
           subtitle={t('ideal:choice')}
           onPress={() => navigation.navigate('Scan')}
           isDisabled={isOffline}

@@ -47,7 +47,7 @@ export function decisionOf({
   details,
   rejectionReason,
 }: IdentityCase): string | null {
-  if (decision === 'voided') return 'This submission is void: its log-in was recovered.';
+  if (decision === 'voided') return 'This submission is void: its log-in was recovered or deleted.';
 
   return (
     decision && `${operatorName} ${decision} ${fullName(details)}. ${rejectionReason?.en ?? ''}`

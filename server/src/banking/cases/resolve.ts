@@ -13,8 +13,10 @@ import { faultyField } from '../../platform/http/problems.ts';
 import { isConfidential } from './open-cases.ts';
 import { STUCK_KINDS } from './stuck-payments.ts';
 
-const itsCustomerId = sql<string | undefined>`(
-  select customer_id from accounts where accounts.id = account_id)`;
+// A screening hit can be about an applicant, who has no account.
+const itsCustomerId = sql<string | undefined>`coalesce(
+  (select customer_id from accounts where accounts.id = account_id),
+  (select customer_id from findings where findings.reference = cases.reference))`;
 
 /** Its unplaced money goes to the account with this IBAN; without one, it counts as paid back. */
 export async function resolveCase(
@@ -64,6 +66,7 @@ export async function resolveCase(
       customerId,
       detail: `${kind} ${reference}: ${note}`,
       isConfidential: isConfidential(kind),
+      alsoIfErased: true,
     };
   });
 }

@@ -1,6 +1,8 @@
+import { Refusal } from '@pots/contract';
 import type { Bank } from '../../bank/bank.ts';
 import { before, HOUR_MS } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
+import { isErased } from '../../platform/database/is-erased.ts';
 import type { Role } from '../../platform/database/tables/back-office.ts';
 
 /** The bank, with the operator who is acting. */
@@ -31,14 +33,22 @@ const LOOKED_AT_CUSTOMER = 'looked at a customer';
 /** The actions that change nothing. */
 export const LOOKS = [LOOKED_AT_PHOTO, LOOKED_AT_CUSTOMER];
 
-/** Runs `work` in a transaction together with the record of what it says it did. */
+/**
+ * Runs `work` in a transaction together with the record of what it says it did. What it did to a
+ * customer who has been erased is undone, so that neither their account nor their file comes back.
+ */
 export function audited(
   actor: Pick<Bank, 'db' | 'clock'> & Actor,
-  work: (transaction: Database) => Promise<AuditedAction>,
+  work: (transaction: Database) => Promise<AuditedAction & { alsoIfErased?: true }>,
 ): Promise<void> {
-  return actor.db
-    .transaction()
-    .execute(async (db) => recordAction({ ...actor, db }, await work(db)));
+  return actor.db.transaction().execute(async (db) => {
+    const { alsoIfErased, ...done } = await work(db);
+    if (done.customerId && !alsoIfErased && (await isErased(db, done.customerId))) {
+      throw new Refusal('not_found');
+    }
+
+    await recordAction({ ...actor, db }, done);
+  });
 }
 
 /** For an action that changes nothing, or whose transaction `db` already is. */

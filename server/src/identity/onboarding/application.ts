@@ -14,10 +14,11 @@ import {
 import { fromKysely } from 'pg-boss';
 import type { Handler } from '../../bank/handler.ts';
 import type { Database } from '../../platform/database/database.ts';
+import { seal } from '../../platform/seal.ts';
+import { lockLoginOfCaller } from '../auth/logins.ts';
 import { readProfile } from '../profile/profile.ts';
 import { isUnsubmitted } from '../profile/unsubmitted-photos.ts';
 import { SCREEN_APPLICANTS } from '../screening/people.ts';
-import { sealPhoto } from './photo-seal.ts';
 import { toCleanJpeg } from './photos.ts';
 
 export const uploadPhoto: Handler<'uploadPhoto'> = async (
@@ -26,7 +27,7 @@ export const uploadPhoto: Handler<'uploadPhoto'> = async (
   { authUid },
 ) => {
   const id = newId();
-  const sealedJpeg = sealPhoto(settings, id, await toCleanJpeg(photo));
+  const sealedJpeg = seal(settings, id, await toCleanJpeg(photo));
   const upload = { id, sealedJpeg, uploadedAt: clock.now() };
 
   return changeApplication(db, authUid, async (transaction, profile) => {
@@ -101,12 +102,7 @@ function changeApplication(
   change: (transaction: Database, profile: Profile) => Promise<void>,
 ): Promise<Profile> {
   return db.transaction().execute(async (transaction) => {
-    await transaction
-      .selectFrom('logins')
-      .select('id')
-      .where('id', '=', authUid)
-      .forNoKeyUpdate()
-      .execute();
+    await lockLoginOfCaller(transaction, authUid);
 
     await change(transaction, await readProfile(transaction, authUid));
     return readProfile(transaction, authUid);

@@ -3,11 +3,11 @@ import { sql, type Selectable } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
+import { unseal } from '../../platform/seal.ts';
 import { audited, LOOKED_AT_PHOTO, type OperatorContext } from '../audit/audit-log.ts';
 import { refuseUnlessCleared } from '../screening/clearance.ts';
 import { approvalEmail, rejectionEmail } from './emails.ts';
 import { openAccount } from './open-account.ts';
-import { unsealPhoto } from './photo-seal.ts';
 
 export type IdentitySubmission = Selectable<Tables['identitySubmissions']>;
 export type IdentityCase = IdentitySubmission & {
@@ -70,7 +70,7 @@ export async function lookAtPhoto(
 
   await audited(context, async () => ({ action: LOOKED_AT_PHOTO, customerId, detail: kind }));
 
-  return unsealPhoto(context.settings, id, sealedJpeg);
+  return unseal(context.settings, id, sealedJpeg);
 }
 
 /** A submission that another operator has decided first is not found. */
