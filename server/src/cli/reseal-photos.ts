@@ -8,11 +8,13 @@ await runOnMigratedDatabase(async (settings) => {
   await using db = openDatabase(settings.databaseUrl, log);
 
   const { resealed, current, unreadable } = await resealPhotos({ db, settings, log });
-  console.log(`Photos resealed: ${resealed}. Already under PHOTO_SECRET: ${current}.`);
+  console.log(
+    `Photos and tax numbers resealed: ${resealed}. Already under PHOTO_SECRET: ${current}.`,
+  );
 
   if (unreadable > 0) {
     console.error(
-      `Photos that no secret opens: ${unreadable}. Put theirs in PHOTO_SECRET_OLD and run this again.`,
+      `Photos and tax numbers that no secret opens: ${unreadable}. Put theirs in PHOTO_SECRET_OLD and run this again.`,
     );
     process.exitCode = 1;
   }

@@ -4,8 +4,8 @@ import { envOf, startExtraServer } from '@pots/dev-server/harness/extra-server.t
 import { runServerCommand } from '@pots/dev-server/harness/server-command.ts';
 import { TestPhone } from '@pots/dev-server/harness/test-phone.ts';
 import { expect } from 'vitest';
-import { unsealPhoto } from '../identity/onboarding/photo-seal.ts';
 import { signCallback } from '../providers/callback-signature.ts';
+import { unseal } from './seal.ts';
 import { readSettings } from './settings.ts';
 
 const releasedPhoto = {
@@ -86,39 +86,52 @@ test('a photo of the first release opens, also under a secret that is now too we
   const { id, secret, sealed } = releasedPhoto;
   const settings = readSettings({ ...envOf(bank), PHOTO_SECRET_OLD: secret });
 
-  expect(unsealPhoto(settings, id, sealed).toString()).toBe('a passport');
-  expect(() => unsealPhoto(settings, randomUUID(), sealed)).toThrow('No photo secret opens');
+  expect(unseal(settings, id, sealed).toString()).toBe('a passport');
+  expect(() => unseal(settings, randomUUID(), sealed)).toThrow('No photo secret opens');
 });
 
-test('resealing brings every photo under the new secret, and harms none that it cannot open', async ({
+test('resealing brings every photo and tax number under the new secret, and harms none that it cannot open', async ({
   bank,
+  anna,
 }) => {
-  await (await bank.registeredCustomer()).uploadPhotos();
+  const countries = { residencyCountry: 'NL', taxCountry: 'NL', nationality: 'NL' };
+  await anna.api.declareTaxDetails(
+    { ...countries, isUsPerson: false, taxNumber: '111222333', idempotencyKey: randomUUID() },
+    anna.phone.key(),
+  );
   const before = envOf(bank);
   const after = { ...before, PHOTO_SECRET: randomUUID() };
   const during = { ...after, PHOTO_SECRET_OLD: before.PHOTO_SECRET };
   const reseal = (env: typeof before) => runServerCommand('cli/reseal-photos.ts', env);
 
   async function openAll(env: typeof before) {
-    const rows = await bank.db.selectFrom('photos').selectAll().orderBy('id').execute();
-    return rows.map(({ id, sealedJpeg }) => unsealPhoto(readSettings(env), id, sealedJpeg));
+    const rows = await bank.db
+      .selectFrom('photos')
+      .select(['id', 'sealedJpeg as sealed'])
+      .unionAll(bank.db.selectFrom('taxDeclarations').select(['id', 'sealedNumbers as sealed']))
+      .orderBy('id')
+      .execute();
+    return rows.map(({ id, sealed }) => unseal(readSettings(env), id, sealed));
   }
-  const photos = await openAll(before);
+  const contents = await openAll(before);
+  expect(contents.map(String)).toContain('{"NL":"111222333"}');
 
   expect(await reseal(after)).toEqual({
     exitCode: 1,
-    output: expect.stringContaining(`Photos that no secret opens: ${photos.length}.`),
+    output: expect.stringContaining(
+      `Photos and tax numbers that no secret opens: ${contents.length}.`,
+    ),
   });
   expect(await reseal(during)).toEqual({
     exitCode: 0,
-    output: expect.stringContaining(`Photos resealed: ${photos.length}.`),
+    output: expect.stringContaining(`Photos and tax numbers resealed: ${contents.length}.`),
   });
   expect(await reseal(after)).toEqual({
     exitCode: 0,
-    output: expect.stringContaining('Photos resealed: 0.'),
+    output: expect.stringContaining('Photos and tax numbers resealed: 0.'),
   });
 
-  expect(await openAll(after)).toEqual(photos);
-  expect(await openAll({ ...before, PHOTO_SECRET_NEXT: after.PHOTO_SECRET })).toEqual(photos);
+  expect(await openAll(after)).toEqual(contents);
+  expect(await openAll({ ...before, PHOTO_SECRET_NEXT: after.PHOTO_SECRET })).toEqual(contents);
   await expect(openAll(before)).rejects.toThrow('No photo secret opens');
 });

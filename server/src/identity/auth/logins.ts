@@ -37,6 +37,12 @@ export function lockLoginOf(
     .executeTakeFirstOrThrow();
 }
 
+/** For storing what a caller has sent. They may have deleted their registration while it was on its way. */
+export async function lockLoginOfCaller(transaction: Database, authUid: string): Promise<void> {
+  const { disabledAt } = await lockLoginOf(transaction, authUid);
+  if (disabledAt) throw new Refusal('unauthenticated');
+}
+
 /** What was begun with a password or an address that has since been replaced is refused. */
 export async function lockLogin(transaction: Database, login: LoginVersion): Promise<void> {
   const { version, disabledAt } = await lockLoginOf(transaction, login.id);

@@ -6,8 +6,9 @@ import type { Handler } from '../../bank/handler.ts';
 import { before, DAY_MS } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { deleteInChunks } from '../../platform/database/delete-in-chunks.ts';
+import { seal, unseal } from '../../platform/seal.ts';
 import { spendAllowance, type Allowance } from '../attempts/allowance.ts';
-import { sealPhoto, unsealPhoto } from '../onboarding/photo-seal.ts';
+import { lockLoginOfCaller } from '../auth/logins.ts';
 import { toCleanJpeg } from '../onboarding/photos.ts';
 
 /** Enough to read a receipt or a screenshot. */
@@ -29,16 +30,19 @@ export const uploadConversationPhoto: Handler<'uploadConversationPhoto'> = async
   const id = deriveId(jpeg, authUid);
 
   await spendAllowance(bank, `conversation photos ${authUid}`, ALLOWANCE);
-  await bank.db
-    .insertInto('conversationPhotos')
-    .values({
-      id,
-      authUid,
-      sealedJpeg: sealPhoto(bank.settings, id, jpeg),
-      unsentSince: bank.clock.now(),
-    })
-    .onConflict((conflict) => conflict.doNothing())
-    .execute();
+  await bank.db.transaction().execute(async (transaction) => {
+    await lockLoginOfCaller(transaction, authUid);
+    await transaction
+      .insertInto('conversationPhotos')
+      .values({
+        id,
+        authUid,
+        sealedJpeg: seal(bank.settings, id, jpeg),
+        unsentSince: bank.clock.now(),
+      })
+      .onConflict((conflict) => conflict.doNothing())
+      .execute();
+  });
 
   return { photoId: id };
 };
@@ -64,7 +68,7 @@ export async function readPhoto(
     .where((where) => where.and({ id, authUid }))
     .executeTakeFirstOrThrow(() => new Refusal('not_found'));
 
-  return unsealPhoto(settings, id, sealedJpeg);
+  return unseal(settings, id, sealedJpeg);
 }
 
 /** For a remark. It refuses a photo that is another's or is gone, and returns each id once. */

@@ -2,7 +2,7 @@ import { sql } from 'kysely';
 import { NIL as BEFORE_EVERY_ID } from 'uuid';
 import type { Bank } from '../../bank/bank.ts';
 import type { Database } from '../../platform/database/database.ts';
-import { sealPhoto, tryEachSecret } from './photo-seal.ts';
+import { seal, tryEachSecret } from '../../platform/seal.ts';
 
 const CHUNK_IDS = 1000;
 
@@ -17,12 +17,12 @@ type Table = keyof typeof SEALED;
 type Archive = Pick<Bank, 'db' | 'settings' | 'log'>;
 type Outcome = 'resealed' | 'current' | 'unreadable';
 
-/** Brings every photo under the current secret, one at a time. It can be cut off and run again. */
+/** Brings every photo and tax number under the current secret, one at a time. It can be cut off and run again. */
 export async function resealPhotos(archive: Archive): Promise<Record<Outcome, number>> {
   const counts = { resealed: 0, current: 0, unreadable: 0 };
 
   for (const table of Object.keys(SEALED) as Table[]) {
-    for await (const id of photoIds(archive.db, table)) {
+    for await (const id of idsIn(archive.db, table)) {
       const outcome = await reseal(archive, table, id);
       if (outcome) counts[outcome] += 1;
     }
@@ -31,7 +31,7 @@ export async function resealPhotos(archive: Archive): Promise<Record<Outcome, nu
   return counts;
 }
 
-async function* photoIds(db: Database, table: Table): AsyncGenerator<string> {
+async function* idsIn(db: Database, table: Table): AsyncGenerator<string> {
   let lastId: string | undefined = BEFORE_EVERY_ID;
 
   while (lastId) {
@@ -48,31 +48,31 @@ async function* photoIds(db: Database, table: Table): AsyncGenerator<string> {
   }
 }
 
-/** Holds the row, because its owner may be replacing the photo. One that is gone has no outcome. */
+/** Holds the row, because its owner may be replacing it. One that is gone has no outcome. */
 function reseal(
   { db, settings, log }: Archive,
   table: Table,
   id: string,
 ): Promise<Outcome | undefined> {
   return db.transaction().execute(async (transaction) => {
-    const photo = await transaction
+    const row = await transaction
       .selectFrom(table)
       .select(sql.ref<Buffer>(SEALED[table]).as('sealed'))
       .where('id', '=', id)
       .forNoKeyUpdate()
       .executeTakeFirst();
-    if (!photo) return undefined;
+    if (!row) return undefined;
 
-    const opened = tryEachSecret(settings, id, photo.sealed);
+    const opened = tryEachSecret(settings, id, row.sealed);
     if (!opened) {
-      log.error({ photoId: id }, 'no photo secret opens this photo');
+      log.error({ table, id }, 'no photo secret opens this row');
       return 'unreadable';
     }
     if (opened.secret === settings.photoSecret) return 'current';
 
     await transaction
       .updateTable(table)
-      .set({ [SEALED[table]]: sealPhoto(settings, id, opened.jpeg) })
+      .set({ [SEALED[table]]: seal(settings, id, opened.content) })
       .where('id', '=', id)
       .execute();
 

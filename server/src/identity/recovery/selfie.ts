@@ -4,9 +4,9 @@ import type { Bank } from '../../bank/bank.ts';
 import type { Handler } from '../../bank/handler.ts';
 import { news } from '../../bank/messages/message-type.ts';
 import { before, HOUR_MS } from '../../platform/clock.ts';
+import { seal } from '../../platform/seal.ts';
 import { hashToken } from '../auth/random-token.ts';
 import { tellLogin } from '../auth/security-news.ts';
-import { sealPhoto } from '../onboarding/photo-seal.ts';
 import { toCleanJpeg } from '../onboarding/photos.ts';
 import { recoveryAsked } from './messages.ts';
 
@@ -42,7 +42,7 @@ export const sendRecoverySelfie: Handler<'sendRecoverySelfie'> = async (
   const { recoveryId, authUid } = await recoveryOf(bank, recoveryToken);
 
   const id = newId();
-  const sealedJpeg = sealPhoto(bank.settings, id, await toCleanJpeg(photo));
+  const sealedJpeg = seal(bank.settings, id, await toCleanJpeg(photo));
 
   await bank.db.transaction().execute(async (transaction) => {
     const { numUpdatedRows } = await transaction

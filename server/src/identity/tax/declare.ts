@@ -7,7 +7,7 @@ import { tell } from '../../bank/messages/tell.ts';
 import { changeOnce } from '../../ledger/change-once.ts';
 import { keyOfRequest } from '../../ledger/idempotency.ts';
 import type { Database } from '../../platform/database/database.ts';
-import { sealPhoto } from '../onboarding/photo-seal.ts';
+import { seal } from '../../platform/seal.ts';
 import { taxDetailsChanged } from './messages.ts';
 import { readTaxRecord, toTaxDetails, type TaxRecord } from './tax-details.ts';
 
@@ -69,7 +69,7 @@ async function save(
   const declaration = {
     nationality,
     isUsPerson,
-    sealedNumbers: sealPhoto(settings, id, Buffer.from(JSON.stringify(numbers))),
+    sealedNumbers: seal(settings, id, Buffer.from(JSON.stringify(numbers))),
     isComplete: countriesNeedingNumber(input).every((country) => country in numbers),
     declaredAt: clock.now(),
   };

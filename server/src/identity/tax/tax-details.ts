@@ -1,7 +1,7 @@
 import type { TaxDetails } from '@pots/contract';
 import { sql, type RawBuilder } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
-import { unsealPhoto } from '../onboarding/photo-seal.ts';
+import { unseal } from '../../platform/seal.ts';
 
 const SHOWN_CHARACTERS = 3;
 
@@ -28,7 +28,7 @@ export async function readTaxRecord(
     .where((where) => where.and(whose))
     .executeTakeFirstOrThrow();
 
-  const json = sealedNumbers ? unsealPhoto(settings, record.customerId, sealedNumbers) : '{}';
+  const json = sealedNumbers ? unseal(settings, record.customerId, sealedNumbers) : '{}';
 
   return { ...record, numbers: JSON.parse(json.toString()) as TaxRecord['numbers'] };
 }

@@ -1,13 +1,13 @@
 import { Refusal } from '@pots/contract';
-import { sql } from 'kysely';
+import { sql, type RawBuilder } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
 import type { Handler } from '../../bank/handler.ts';
 import { spendAllowance } from '../../identity/attempts/allowance.ts';
-import { unsealPhoto } from '../../identity/onboarding/photo-seal.ts';
 import { readTaxRecord } from '../../identity/tax/tax-details.ts';
 import { DAY_MS, today } from '../../platform/clock.ts';
 import { columnName } from '../../platform/database/columns.ts';
 import type { Database } from '../../platform/database/database.ts';
+import { unseal } from '../../platform/seal.ts';
 import { giveWay } from '../statements/content/give-way.ts';
 import { HOLDINGS, type Holding, type Person } from './holdings.ts';
 import { peopleWhere } from './people.ts';
@@ -54,14 +54,20 @@ async function* filesAbout(bank: Bank, person: Person): AsyncIterable<ZippedFile
   yield* photosOf(bank, person);
 }
 
+function isDownloaded({ rows, downloaded }: Holding, person: Person): RawBuilder<boolean> {
+  return sql`(${rows(person)}) and (${downloaded?.(person) ?? sql`true`})`;
+}
+
 async function* pagesOf(
   db: Database,
   table: string,
-  { rows: isTheirs, columns = [], pagedBy }: Holding,
+  holding: Holding,
   person: Person,
 ): AsyncIterable<object[]> {
+  const { columns = [], pagedBy } = holding;
   const list = (names: string[]): unknown => sql.join(names.map((name) => sql.ref(name)));
-  const select = sql`select ${list(columns)} from ${sql.table(table)} where (${isTheirs(person)})`;
+  const select = sql`
+    select ${list(columns)} from ${sql.table(table)} where ${isDownloaded(holding, person)}`;
 
   if (!pagedBy) return yield (await sql<object>`${select}`.execute(db)).rows;
 
@@ -99,12 +105,12 @@ async function* asJsonList(pages: AsyncIterable<object[]>): AsyncIterable<string
 /** One at a time, as there can be many. One that has just been deleted is left out. */
 async function* photosOf({ db, settings }: Bank, person: Person): AsyncIterable<ZippedFile> {
   for (const table of ['photos', 'conversationPhotos'] as const) {
-    const theirs = db.selectFrom(table).where(HOLDINGS[table].rows(person));
+    const theirs = db.selectFrom(table).where(isDownloaded(HOLDINGS[table], person));
 
     for (const { id } of await theirs.select('id').execute()) {
       const photo = await theirs.select('sealedJpeg').where('id', '=', id).executeTakeFirst();
       if (photo)
-        yield { name: `photos/${id}.jpg`, content: [unsealPhoto(settings, id, photo.sealedJpeg)] };
+        yield { name: `photos/${id}.jpg`, content: [unseal(settings, id, photo.sealedJpeg)] };
     }
   }
 

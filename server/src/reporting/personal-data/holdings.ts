@@ -16,6 +16,8 @@ export interface Holding<Row = Record<string, unknown>> {
   rows: Rows;
   /** What their download has of each row. Without it, the table is the bank's own record or plumbing. */
   columns?: (keyof Row & string)[];
+  /** Which of the rows their download has, where some can be about someone else. */
+  downloaded?: Rows;
   /** The columns of that index after the person's, where there can be too many rows to read at once. */
   pagedBy?: (keyof Row & string)[];
   /** The rows stay, and get these assignments. Otherwise they are deleted. */
@@ -34,6 +36,18 @@ function below(column: string, parent: string, rowsOfParent: Rows): Rows {
     sql`${sql.ref(column)} = any(array(
       select id from ${sql.table(parent)} where ${rowsOfParent(person)}))`;
 }
+
+// Before its account opened, a log-in can have been taken over from another applicant.
+const isOwnSubmission: Rows = (person) => sql`
+  (details -> 'firstName', details -> 'lastName', details -> 'birthDate') in (
+    select details -> 'firstName', details -> 'lastName', details -> 'birthDate'
+    from identity_submissions where ${ofCustomer(person)} and decision = 'approved')`;
+
+// The selfie of a recovery that was not approved can be an impostor's.
+const isOwnPhoto: Rows = (person) => sql`
+  submission_id in (
+    select id from identity_submissions where ${ofCustomer(person)} and ${isOwnSubmission(person)})
+  or recovery_id in (select id from recoveries where ${ofLogin(person)} and decision = 'approved')`;
 
 const ADDRESS = ['street', 'postcode', 'city', 'country', 'phone'] as const;
 
@@ -66,10 +80,11 @@ export const HOLDINGS = {
     goesWithLogin: true,
   },
 
-  photos: { rows: ofLogin, columns: ['id', 'kind', 'uploadedAt'] },
+  photos: { rows: ofLogin, downloaded: isOwnPhoto, columns: ['id', 'kind', 'uploadedAt'] },
   recoveries: { rows: ofLogin, columns: ['createdAt', 'submittedAt', 'decision', 'decidedAt'] },
   identitySubmissions: {
     rows: ofCustomer,
+    downloaded: isOwnSubmission,
     columns: ['details', 'termsVersion', 'submittedAt', 'decision', 'rejectionReason', 'decidedAt'],
   },
   earlierContacts: { rows: ofCustomer, columns: [...ADDRESS, 'replacedAt'] },
