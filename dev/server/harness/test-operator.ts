@@ -120,7 +120,7 @@ export class TestOperator {
       .innerJoin('logins', 'logins.id', 'authUid')
       .select('identitySubmissions.id')
       .where('email', '=', email)
-      .orderBy('attempt', 'desc')
+      .orderBy('identitySubmissions.id', 'desc')
       .executeTakeFirstOrThrow();
 
     return `/admin/identity/${id}`;

@@ -24,7 +24,15 @@ export async function pruneEndedSessions({ db, clock }: Bank): Promise<void> {
   const lastEnd = ended
     .select(({ fn }) => fn.max('revokedAt').as('at'))
     .where('installationId', '=', sql.ref<string>('installations.id'));
+  const lastUse = ended
+    .select(({ fn }) => fn.max('lastSeenAt').as('at'))
+    .where('authUid', '=', sql.ref<string>('logins.id'));
 
+  await db
+    .updateTable('logins')
+    .set({ prunedPhoneSeenAt: sql`greatest(pruned_phone_seen_at, ${lastUse})` })
+    .where('id', 'in', ended.select('authUid'))
+    .execute();
   await db
     .updateTable('installations')
     .set({ prunedSessionEndedAt: sql`greatest(pruned_session_ended_at, ${lastEnd})` })

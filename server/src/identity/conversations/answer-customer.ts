@@ -5,6 +5,8 @@ import { tell } from '../../bank/messages/tell.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { queueMail } from '../../platform/mail/outbox.ts';
 import { audited, type OperatorContext } from '../audit/audit-log.ts';
+import { lockLoginOf } from '../auth/logins.ts';
+import { Objection } from '../operators/objection.ts';
 import { answerWaitsEmail, questionAnswered } from './messages.ts';
 import { findWriter } from './queue.ts';
 import { hasUnread, type StoredConversation } from './read-conversations.ts';
@@ -50,8 +52,10 @@ export function writeToCustomer(
 ): Promise<void> {
   return audited(context, async (transaction) => {
     const { authUid } = await findWriter(transaction, { customerId });
-    const about = { id: randomUUID(), authUid };
+    const { disabledAt } = await lockLoginOf(transaction, authUid);
+    if (disabledAt) throw new Objection('They can no longer log in, so nobody would read this');
 
+    const about = { id: randomUUID(), authUid };
     const conversation = await createConversation(transaction, about, context.clock.now());
     await writeAndTell(context, transaction, conversation, text);
 

@@ -304,6 +304,20 @@ describe('limits', () => {
   });
 });
 
+test('the bank cannot write to someone who can no longer log in', async ({
+  bank,
+  anna,
+  olivia,
+}) => {
+  const { authUid, customer } = await anna.api.profile();
+  const disabledAt = new Date(bank.now());
+  await bank.db.updateTable('logins').set({ disabledAt }).where('id', '=', authUid).execute();
+
+  const page = await olivia.submit(`/admin/conversations/with/${customer!.id}`, { text: 'Hello' });
+
+  expect(textOf(page)).toContain('They can no longer log in');
+});
+
 describe('photos', () => {
   test('lose their metadata, and are stored sealed', async ({ bank, anna }) => {
     const photo = await samplePicture()

@@ -6,7 +6,7 @@ import { claimKey } from '../../ledger/change-once.ts';
 import { keyOfRequest, refusalOfRepeat, type IdempotencyKey } from '../../ledger/idempotency.ts';
 import { findTransaction } from '../../payments/transactions.ts';
 import type { Database } from '../../platform/database/database.ts';
-import { lockLoginOf } from '../auth/logins.ts';
+import { lockLoginOfCaller } from '../auth/logins.ts';
 import { keepPhotos } from './photos.ts';
 import { getConversation, type StoredConversation } from './read-conversations.ts';
 import { addRemark, createConversation, lockConversation } from './remarks.ts';
@@ -57,7 +57,7 @@ function writeOnce(
   conversationToWriteIn: (transaction: Database) => Promise<StoredConversation>,
 ): Promise<void> {
   return db.transaction().execute(async (transaction) => {
-    await lockLoginOf(transaction, authUid);
+    await lockLoginOfCaller(transaction, authUid);
 
     const result = await claimKey(transaction, authUid, key, async () => {
       await addRemark(transaction, await conversationToWriteIn(transaction), {

@@ -4,6 +4,7 @@ import type { Bank } from '../../bank/bank.ts';
 import { openCase } from '../../payments/cases.ts';
 import { anyOf } from '../../platform/database/batched.ts';
 import type { Database } from '../../platform/database/database.ts';
+import { isErased } from '../../platform/database/is-erased.ts';
 import type { Tables } from '../../platform/database/tables.ts';
 import type { Alert, Hit } from '../../providers/screening.ts';
 
@@ -30,7 +31,11 @@ function openCaseAbout(
       .leftJoin('accounts', 'customerId', 'customers.id')
       .select('accounts.id as accountId')
       .where('customers.id', '=', customerId)
+      .forShare('customers')
       .executeTakeFirst();
+
+    // Its description would name them again, for good.
+    if (await isErased(transaction, customerId)) return;
 
     // A restore can have lost the customer. The case is opened all the same.
     if (customer) {

@@ -46,6 +46,9 @@ test('a listed applicant is approved only once the hit is resolved, and it stays
   const [hit] = await casesAbout(bank, 'Lijst');
   expect((await officer.open(`/admin/exceptions/${hit.id}`)).html).toContain('Sam Lijst');
   await officer.submit(`/admin/exceptions/${hit.id}`, { note: 'Another birth date' });
+  const { id: customerId } = (await sam.api.profile()).customer;
+  const history = await officer.open(`/admin/audit-log?customer=${customerId}`);
+  expect(history.html).toContain('Another birth date');
   await officer.approve(sam);
   await bank.advanceBy(DAY_MS);
 

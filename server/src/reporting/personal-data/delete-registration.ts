@@ -14,18 +14,29 @@ import { peopleWhere } from './people.ts';
 
 export const deleteRegistration: Handler<'deleteRegistration'> = async (bank, { refreshToken }) => {
   try {
-    return await withPhoneOf(bank, refreshToken, async (transaction, { authUid }) => {
-      await eraseApplicant(bank, transaction, authUid);
-      return {};
-    });
+    // The phone is let go first, because whatever locks both takes the log-in before its phones.
+    const phone = await withPhoneOf(bank, refreshToken, async (_transaction, found) => found);
+    await bank.db.transaction().execute((transaction) => eraseApplicant(bank, transaction, phone));
   } catch (error) {
-    if (await isDeleted(bank, refreshToken)) return {};
-    throw error;
+    if (!(await isDeleted(bank, refreshToken))) throw error;
   }
+
+  return {};
 };
 
-async function eraseApplicant(bank: Bank, transaction: Database, authUid: string): Promise<void> {
+async function eraseApplicant(
+  bank: Bank,
+  transaction: Database,
+  { id: phoneId, authUid }: { id: string; authUid: string },
+): Promise<void> {
   await lockLoginOf(transaction, authUid);
+  await transaction
+    .selectFrom('phones')
+    .select('id')
+    .where('id', '=', phoneId)
+    .where('revokedAt', 'is', null)
+    .executeTakeFirstOrThrow(() => new Refusal('refresh_refused'));
+
   await voidApplication(bank, transaction, authUid);
 
   const [person] = await peopleWhere(transaction, sql`logins.id = ${authUid}`);

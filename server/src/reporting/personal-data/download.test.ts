@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { ending, samplePicture, test, times } from '@pots/dev-server/harness';
-import type { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
+import { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
+import { TestPhone } from '@pots/dev-server/harness/test-phone.ts';
 import { strFromU8, unzipSync } from 'fflate';
 import { expect } from 'vitest';
 
@@ -48,6 +49,29 @@ test('it has her details, payments and photos, and nothing of others, no secret 
     times(3, () => 'ffd8'),
   );
   expect(text).not.toMatch(/Ander|Only his|sanctions|argon|Hash"|token/iu);
+});
+
+test('whoever took a log-in over gets nothing of its first applicant', async ({ bank }) => {
+  const sam = await bank.registeredCustomer();
+  const officer = await bank.signedInOperator('compliance');
+  await sam.submitIdentity({ lastName: 'Eerste' });
+
+  const challenge = await bank.api.recoverPassword({ email: sam.email, password: randomUUID() });
+  const code = bank.mailbox.codeFor(sam.email);
+  const { tokens } = await bank.api.confirmRecovery({ ...challenge, code });
+  const next = new TestCustomer(bank, sam, new TestPhone(bank.url, tokens));
+  await next.submitIdentity({ lastName: 'Tweede', city: 'Delft' });
+  await officer.reject(next, 'The photo is blurred');
+  await next.submitIdentity({ lastName: 'Tweede', city: 'Gouda' });
+  await officer.approve(next);
+  await next.phone.setPasscode();
+  await bank.db.updateTable('phones').set({ newUntil: null }).execute();
+
+  const { files, text, read } = await download(next);
+
+  expect(text).not.toContain('Eerste');
+  expect(read('identity-submissions')).toHaveLength(2);
+  expect(Object.keys(files).filter((name) => name.endsWith('.jpg'))).toHaveLength(4);
 });
 
 test('a history of several pages comes whole, each payment once', async ({ bank, anna }) => {

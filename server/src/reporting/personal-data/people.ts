@@ -15,6 +15,7 @@ export function peopleWhere(
     .select(['logins.id as authUid', 'customers.id as customerId', 'accounts.id as accountId'])
     .where(sql<boolean>`not exists (select from erasures where id = logins.id)`)
     .where(sql<boolean>`(${condition})`)
+    .orderBy('logins.id')
     .limit(limit)
     .execute();
 }

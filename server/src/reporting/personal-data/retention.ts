@@ -1,10 +1,12 @@
 import { addDays, addMonths, limits } from '@pots/contract';
 import { sql, type RawBuilder } from 'kysely';
+import { NIL as BEFORE_EVERY_ID } from 'uuid';
 import type { Bank } from '../../bank/bank.ts';
 import type { Worker } from '../../bank/feature.ts';
 import { fromBankTime } from '../../platform/calendar.ts';
 import { after, HOUR_MS, today } from '../../platform/clock.ts';
 import { deleteInChunks } from '../../platform/database/delete-in-chunks.ts';
+import { noteFailures } from '../../platform/jobs/failures.ts';
 import { runRound } from '../../platform/jobs/rounds.ts';
 import { erasePerson } from './erase.ts';
 import type { Person } from './holdings.ts';
@@ -18,15 +20,23 @@ const PEOPLE_PER_STEP = 200;
 
 /** Each night, erases what has been kept for as long as we state. */
 export function eraseOldData(worker: Worker): Promise<void> {
-  return runRound(worker, async () => {
+  return runRound(worker, async (lastId) => {
     const oldest = monthsAgo(worker, limits.messagesKeptMonths);
     await deleteInChunks(worker.db, 'messages', (where) => where('createdAt', '<', oldest));
 
-    const due = await peopleWhere(worker.slowDb, isDue(worker), PEOPLE_PER_STEP);
-    for (const person of due) await eraseIfStillDue(worker, person);
+    const isNext = sql<boolean>`logins.id > ${lastId ?? BEFORE_EVERY_ID} and (${isDue(worker)})`;
+    const due = await peopleWhere(worker.slowDb, isNext, PEOPLE_PER_STEP);
 
+    // Whoever cannot be erased holds up nobody else, and is tried again the next night.
+    for (const person of due) {
+      await eraseIfStillDue(worker, person).catch((error: unknown) =>
+        noteFailures(worker, [error]),
+      );
+    }
+
+    const last = due[PEOPLE_PER_STEP - 1];
     const nextNight = after(fromBankTime(addDays(today(worker.clock), 1)), AFTER_MIDNIGHT_MS);
-    return { cursor: null, ...(due.length < PEOPLE_PER_STEP && { restUntil: nextNight }) };
+    return last ? { cursor: last.authUid } : { cursor: null, restUntil: nextNight };
   });
 }
 
@@ -46,7 +56,7 @@ function isDue(bank: Bank): RawBuilder<boolean> {
     and not exists (select from cases where account_id = accounts.id and resolved_at is null)`;
 
   const isLongAbandoned = sql`
-    accounts.id is null and logins.created_at < ${leftBy}
+    accounts.id is null and greatest(logins.created_at, pruned_phone_seen_at) < ${leftBy}
     and not exists (select from phones where auth_uid = logins.id and last_seen_at >= ${leftBy})
     and not exists (
       select from identity_submissions

@@ -95,5 +95,5 @@ async function drawAction(action: CustomerAction, visit: FormVisit): Promise<Pag
 }
 
 function isHolder(situation: Situation): situation is HolderSituation {
-  return hasAccount(situation.customer);
+  return hasAccount(situation.customer) && !situation.isErased;
 }

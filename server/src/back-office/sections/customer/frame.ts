@@ -9,6 +9,7 @@ import {
 import { readEmergencyLock } from '../../../banking/emergency-lock/lock-state.ts';
 import { estateOf, type Estate } from '../../../banking/estates/estates.ts';
 import { lastChangeByOperator, recordLook } from '../../../identity/audit/audit-log.ts';
+import { isErased } from '../../../platform/database/is-erased.ts';
 import type { Html } from '../../pages/html.ts';
 import type { Page } from '../../pages/page.ts';
 import { badge, date, notice, time } from '../../pages/parts.ts';
@@ -18,6 +19,7 @@ import { customerBadge } from './customers-table.ts';
 /** A customer, with what every one of their pages must say. */
 export interface Situation {
   customer: CustomerFile;
+  isErased?: true;
   lock?: EmergencyLock;
   termination?: Termination;
   estate?: Estate;
@@ -31,11 +33,15 @@ const TABS = {
   '/history': 'History',
 };
 
+const ERASED =
+  'All about this person has been erased. Only amounts remain, and nothing can be changed.';
+
 /** Every page about a customer starts here, so each is in the audit log. */
 export async function lookAtCustomer({ context, id }: Visit): Promise<Situation> {
   const { db } = context;
   const customer = await findCustomer(context, id);
   await recordLook(context, id);
+  if (await isErased(db, id)) return { customer, isErased: true };
   if (!hasAccount(customer)) return { customer };
 
   return {
@@ -80,7 +86,8 @@ export function customerFrame(
         ${button}
       </div>
       <nav class="tabs" aria-label="About this customer">${tabs}</nav>
-      ${endingNotice(situation)} ${lockNotice(situation)} ${content}`,
+      ${notice('neutral', situation.isErased && ERASED)} ${endingNotice(situation)}
+      ${lockNotice(situation)} ${content}`,
   };
 }
 

@@ -54,6 +54,8 @@ async function drawOverview(visit: FormVisit): Promise<Page> {
   const { context, id: customerId, home, form, query } = visit;
   const situation = await lookAtCustomer(visit);
   const { accountId } = situation.customer;
+  if (situation.isErased)
+    return customerFrame(situation, { tab: '' }, html`${await casesNotice(visit)}`);
 
   const account = accountId ? await readOverview(context, accountId) : undefined;
   const changes = await readAuditLog(context, { customerId, withoutLooks: true }, LATEST_CHANGES);

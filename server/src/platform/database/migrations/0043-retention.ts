@@ -9,6 +9,15 @@ export const retention = `
   create index on cases (account_id);
   create index on estates (account_id);
   create index on terminations (account_id);
+  -- Deleting a card looks for the purchases that refer to it.
+  create index on online_purchases (card_id);
+
+  alter table logins add pruned_phone_seen_at timestamptz;
+  update logins set pruned_phone_seen_at = ended_at
+  from (
+    select auth_uid, max(pruned_session_ended_at) as ended_at from installations group by auth_uid
+  ) as pruned
+  where auth_uid = logins.id and ended_at is not null;
 
   -- The one change that the log allows: a line about someone who has been erased loses its detail.
   create function refuse_unless_erasure() returns trigger language plpgsql as $$

@@ -12,8 +12,10 @@ export interface SignInTables {
     language: Language;
     version: Generated<number>;
     createdAt: Date;
-    /** Set once its owner has died. Nobody signs in, and nothing is sent to its address. */
+    /** Set once its owner has died, or it is erased. Nobody signs in, and nothing is sent to it. */
     disabledAt: Date | null;
+    /** Its last use on a phone whose session has since been pruned. */
+    prunedPhoneSeenAt: Date | null;
   };
   challenges: {
     id: string;
