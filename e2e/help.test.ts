@@ -119,7 +119,11 @@ test('a draft survives going back and a restart, and a lost reply sends it once'
     await route.abort();
   });
   await app.tap('Send');
-  await expect(app.alert('No answer from Pots')).toBeVisible();
+  await expect(app.alert('it arrives only once')).toBeVisible();
+  await field.fill('Never mind');
+  await expect(app.alert('we may get both')).toBeVisible();
+  await field.fill(QUESTION);
+  await expect(app.alert('it arrives only once')).toBeVisible();
   await page.reload();
   await app.typeDigits();
   await openAgain();

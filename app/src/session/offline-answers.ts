@@ -9,7 +9,7 @@ import {
 const MAX_JSON_LENGTH = 400_000;
 const MAX_ANSWERS = 200;
 
-const ALWAYS_KEPT: unknown[] = ['overview', 'profile'];
+const ALWAYS_KEPT: unknown[] = ['overview', 'profile', 'drafts'];
 const KEPT_IF_THEY_FIT: unknown[] = [
   'phones',
   'payees',
@@ -24,7 +24,6 @@ const KEPT_IF_THEY_FIT: unknown[] = [
   'forecast',
   'card-rules',
   'conversations',
-  'drafts',
   'disputes',
   'recalls',
 ];

@@ -79,6 +79,18 @@ test('of a list the first page is kept, and the oldest answers make room, but no
   expect(known(LIST)).toEqual(listOf('y'.repeat(200_000)));
 });
 
+test('a draft makes room for nothing, and is gone once it has been removed', async () => {
+  const app = await start();
+  const draft = ['drafts', 'new'];
+  await app.receive(draft, { text: 'Where is my card?' });
+  await app.receive(['conversations', 'long'], { text: 'x'.repeat(400_000) });
+  expect((await start()).known(draft)).toEqual({ text: 'Where is my card?' });
+
+  app.queryClient.removeQueries({ queryKey: draft });
+  await jest.advanceTimersByTimeAsync(1000);
+  expect((await start()).known(draft)).toBeUndefined();
+});
+
 test('an answer that could not be written is written with the next', async () => {
   const app = await start();
   await app.receive(PAYMENT, { state: 'pending' });

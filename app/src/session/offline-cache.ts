@@ -74,7 +74,8 @@ export async function persistQueryCache(
   const enqueueSave = (): Promise<void> => (lastSave = lastSave.then(saveChanges, saveChanges));
 
   queryClient.getQueryCache().subscribe((event) => {
-    if (event.type === 'updated' && event.action.type === 'success') void enqueueSave();
+    const hasAnswer = event.type === 'updated' && event.action.type === 'success';
+    if (hasAnswer || event.type === 'removed') void enqueueSave();
   });
   await queryClient.invalidateQueries();
 

@@ -10,11 +10,10 @@ import { Inline } from '../../ui/stack.tsx';
 import { size, useColours } from '../../ui/theme.ts';
 import { useAction } from '../../ui/use-action.ts';
 import { DraftPhotos, PhotoSourceSheet } from './draft-photos.tsx';
+import { isAsSent, withoutArrived, type Draft, type Outgoing } from './draft.ts';
 import { GrowingField } from './growing-field.tsx';
 import { NoPhoto, useAddPhoto } from './use-add-photo.ts';
-import { leftOf, useDraft, type Draft } from './use-draft.ts';
-
-type Outgoing = Required<Draft>;
+import { useDraft } from './use-draft.ts';
 
 interface Props<Answer> {
   draftName: string;
@@ -37,7 +36,7 @@ export function Composer<Answer>(props: Props<Answer>): ReactNode {
   const sending = useAction({
     mutationFn: props.send,
     findAnswer: props.findAnswer,
-    onSuccess: (_answer, sent) => change((now) => leftOf(now, sent)),
+    onSuccess: (_answer, sent) => change((now) => withoutArrived(now, [sent.idempotencyKey])),
   });
   const adding = useAddPhoto({
     onPickerClosed: () => setIsChoosingSource(false),
@@ -45,15 +44,19 @@ export function Composer<Answer>(props: Props<Answer>): ReactNode {
       edit(({ photoIds }) => ({ photoIds: [...new Set([...photoIds, photoId])] })),
   });
 
-  /** What has changed is another remark, and gets another key. */
   function edit(edited: (draft: Draft) => Partial<Draft>): void {
-    change((now) => ({ ...now, ...edited(now), idempotencyKey: undefined }));
+    change((now) => ({ ...now, ...edited(now) }));
   }
 
   function send(): void {
-    const remark = change((now) => ({ ...now, idempotencyKey: now.idempotencyKey ?? newKey() }));
+    // What has changed is another remark, and gets another key.
+    const { sent } = change((now) =>
+      isAsSent(now)
+        ? now
+        : { ...now, sent: { text: now.text, photoIds: now.photoIds, idempotencyKey: newKey() } },
+    );
 
-    sending.mutate(remark, { onSuccess: props.onSent });
+    sending.mutate(sent, { onSuccess: props.onSent });
     adding.reset();
   }
 
@@ -62,7 +65,7 @@ export function Composer<Answer>(props: Props<Answer>): ReactNode {
 
   return (
     <>
-      <SendingError error={sending.error} />
+      <SendingError error={sending.error} isEdited={!isAsSent(draft)} />
       <PhotoError error={adding.error} />
       <DraftPhotos
         photoIds={draft.photoIds}
@@ -112,10 +115,12 @@ export function Composer<Answer>(props: Props<Answer>): ReactNode {
   );
 }
 
-function SendingError({ error }: { error: Error | null }): ReactNode {
+function SendingError({ error, isEdited }: { error: Error | null; isEdited: boolean }): ReactNode {
   const { t } = useTranslation('conversations');
 
-  if (error instanceof NoAnswer) return <Notice icon="offline" title={t('maybeSent')} />;
+  if (error instanceof NoAnswer) {
+    return <Notice icon="offline" title={t(isEdited ? 'maybeSentBefore' : 'maybeSent')} />;
+  }
   if (error instanceof Refusal && error.code === 'not_found') {
     return <Notice tone="danger" title={t('photo.gone')} />;
   }

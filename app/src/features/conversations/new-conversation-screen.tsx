@@ -7,6 +7,7 @@ import { AboutPaymentWithId } from './about-payment.tsx';
 import { cacheConversation, useConversations } from './api.ts';
 import { ChatLayout } from './chat-layout.tsx';
 import { Composer } from './composer.tsx';
+import { moveDraft } from './use-draft.ts';
 
 export function NewConversationScreen({
   route,
@@ -17,6 +18,7 @@ export function NewConversationScreen({
   const { api, queryClient } = useSession();
   const navigation = useNavigation();
   const transactionId = route.params?.transactionId;
+  const draftName = transactionId ?? 'new';
   const conversations = useConversations().data?.conversations ?? [];
 
   return (
@@ -26,7 +28,7 @@ export function NewConversationScreen({
       composer={
         <Composer
           key={transactionId}
-          draftName={transactionId ?? 'new'}
+          draftName={draftName}
           arrivedKeys={conversations.map(({ idempotencyKey }) => idempotencyKey)}
           send={async (remark) =>
             cacheConversation(
@@ -37,9 +39,11 @@ export function NewConversationScreen({
           findAnswer={(remark) =>
             conversations.find(({ idempotencyKey }) => idempotencyKey === remark.idempotencyKey)
           }
-          onSent={({ id }) =>
-            navigation.dispatch(StackActions.replace('Conversation', { conversationId: id }))
-          }
+          onSent={({ id }) => {
+            // What was typed meanwhile goes along.
+            moveDraft(queryClient, draftName, id);
+            navigation.dispatch(StackActions.replace('Conversation', { conversationId: id }));
+          }}
         />
       }
     >

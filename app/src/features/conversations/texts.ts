@@ -30,6 +30,7 @@ export const en = {
   send: 'Send',
   sending: 'Sending',
   maybeSent: 'No answer from Pots. Send it again: it arrives only once',
+  maybeSentBefore: 'No answer from Pots. What you sent before may have arrived, so we may get both',
   photo: {
     title: 'Photo',
     open: 'Open photo',
@@ -77,6 +78,8 @@ export const nl: Translation<typeof en> = {
   send: 'Versturen',
   sending: 'Bezig met versturen',
   maybeSent: 'Geen reactie van Pots. Verstuur het opnieuw: het komt maar één keer aan',
+  maybeSentBefore:
+    'Geen reactie van Pots. Wat je eerder stuurde kan zijn aangekomen, dus misschien krijgen we beide',
   photo: {
     title: 'Foto',
     open: 'Open foto',

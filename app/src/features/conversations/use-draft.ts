@@ -1,50 +1,44 @@
+import type { QueryClient } from '@tanstack/react-query';
 import { useState } from 'react';
 import { useSession } from '../../session/use-session.ts';
-
-export interface Draft {
-  text: string;
-  /** They are uploaded as they are added. */
-  photoIds: string[];
-  /** Set from sending until the outcome is known, so that sending it again is a repeat. */
-  idempotencyKey?: string;
-}
+import { withoutArrived, type Draft } from './draft.ts';
 
 /** Returns the draft as it has become. */
 type ChangeDraft = <Changed extends Draft>(change: (draft: Draft) => Changed) => Changed;
 
 const EMPTY_DRAFT: Draft = { text: '', photoIds: [] };
 
-/**
- * What the customer has not sent yet. It lives in the query cache, which outlives the screen and
- * the app. A draft whose key has arrived was sent after all, and reads as empty.
- */
+const keyOf = (name: string): string[] => ['drafts', name];
+
+function read(queryClient: QueryClient, name: string): Draft {
+  return queryClient.getQueryData<Draft>(keyOf(name)) ?? EMPTY_DRAFT;
+}
+
+function keep(queryClient: QueryClient, name: string, draft: Draft): void {
+  if (draft.text || draft.photoIds.length > 0) queryClient.setQueryData(keyOf(name), draft);
+  else queryClient.removeQueries({ queryKey: keyOf(name) });
+}
+
+/** What the customer has not sent yet. It lives in the query cache, which outlives the screen and the app. */
 export function useDraft(name: string, arrivedKeys: (string | null)[]): [Draft, ChangeDraft] {
   const { queryClient } = useSession();
-  const key = ['drafts', name];
-  const read = (): Draft => queryClient.getQueryData<Draft>(key) ?? EMPTY_DRAFT;
 
   // The cache tells its readers a moment later, which would make the caret jump.
-  const [shown, setShown] = useState(read);
-
-  const unlessArrived = (draft: Draft): Draft =>
-    draft.idempotencyKey && arrivedKeys.includes(draft.idempotencyKey) ? EMPTY_DRAFT : draft;
+  const [shown, setShown] = useState(() => read(queryClient, name));
 
   const change: ChangeDraft = (changed) => {
-    const draft = changed(unlessArrived(read()));
+    const draft = changed(withoutArrived(read(queryClient, name), arrivedKeys));
 
-    queryClient.setQueryData(key, draft);
+    keep(queryClient, name, draft);
     setShown(draft);
 
     return draft;
   };
 
-  return [unlessArrived(shown), change];
+  return [withoutArrived(shown, arrivedKeys), change];
 }
 
-/** What was typed or added while `sent` was on its way. */
-export function leftOf({ text, photoIds }: Draft, sent: Draft): Draft {
-  return {
-    text: text.startsWith(sent.text) ? text.slice(sent.text.length).trimStart() : text,
-    photoIds: photoIds.filter((id) => !sent.photoIds.includes(id)),
-  };
+export function moveDraft(queryClient: QueryClient, from: string, to: string): void {
+  keep(queryClient, to, read(queryClient, from));
+  keep(queryClient, from, EMPTY_DRAFT);
 }

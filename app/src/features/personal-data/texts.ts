@@ -3,12 +3,12 @@ import type { Translation } from '../../i18n/translation.ts';
 export const en = {
   download: {
     title: 'Your data',
-    text: 'One file with all that we keep about you, your ID photos too. Mind whom you share it with.',
+    text: 'One file with your details, payments and ID photos. Mind whom you share it with.',
     action: 'Download my data',
   },
   kept: {
     title: 'How long we keep it',
-    text: 'Until seven years after you close your account. Messages go after two years.',
+    text: 'Until seven years after you close your account. What is in your inbox goes after two years.',
   },
   delete: {
     action: 'Delete my registration',
@@ -26,12 +26,12 @@ export const en = {
 export const nl: Translation<typeof en> = {
   download: {
     title: 'Je gegevens',
-    text: "Eén bestand met alles wat we over je bewaren, ook de foto's van je ID. Let op met wie je het deelt.",
+    text: "Eén bestand met je gegevens, je betalingen en de foto's van je ID. Let op met wie je het deelt.",
     action: 'Download mijn gegevens',
   },
   kept: {
     title: 'Hoelang we ze bewaren',
-    text: 'Tot zeven jaar nadat je je rekening opheft. Berichten gaan na twee jaar weg.',
+    text: 'Tot zeven jaar nadat je je rekening opheft. Meldingen onder Berichten gaan na twee jaar weg.',
   },
   delete: {
     action: 'Mijn aanmelding wissen',

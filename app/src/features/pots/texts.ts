@@ -16,7 +16,7 @@ export const en = {
   firstSteps: {
     title: 'Your account is ready',
     money: 'Put something in it',
-    moneyText: 'By iDEAL or by bank transfer',
+    moneyText: 'By iDEAL | Wero or by bank transfer',
     card: 'Pay in shops from a pot',
     cardText: 'The debit card is free, if you want one',
   },
@@ -153,7 +153,7 @@ export const nl: Translation<typeof en> = {
   firstSteps: {
     title: 'Je rekening staat klaar',
     money: 'Zet er iets op',
-    moneyText: 'Met iDEAL of een overboeking',
+    moneyText: 'Met iDEAL | Wero of een overboeking',
     card: 'Betaal in winkels uit een potje',
     cardText: 'De betaalpas is gratis, als je er een wilt',
   },

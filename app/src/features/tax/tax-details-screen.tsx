@@ -150,10 +150,6 @@ function TaxForm({ header, known }: { header: ReactNode; known: TaxDetails }): R
       <Text colour="muted">{t('why')}</Text>
 
       {countryField('nationality')}
-      {countryField('residencyCountry')}
-      {countryField('taxCountry')}
-      {numberField('taxNumber', declaration.taxCountry)}
-
       <Card>
         <SwitchRow
           title={t('usPerson')}
@@ -163,6 +159,9 @@ function TaxForm({ header, known }: { header: ReactNode; known: TaxDetails }): R
           isDisabled={isAmerican(declaration)}
         />
       </Card>
+      {countryField('residencyCountry')}
+      {countryField('taxCountry')}
+      {numberField('taxNumber', declaration.taxCountry)}
       {secondCountry && numberField('usTaxNumber', secondCountry)}
 
       {confirmation.sheet}

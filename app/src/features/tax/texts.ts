@@ -3,7 +3,7 @@ import type { Translation } from '../../i18n/translation.ts';
 export const en = {
   title: 'Tax details',
   reminder: { title: 'Add your tax details', text: 'Every bank must ask. It takes a minute' },
-  why: 'We report your balance and interest to the tax office each year. Your numbers are stored encrypted.',
+  why: 'A bank must report your balance and interest to the tax office each year. Your numbers are stored encrypted.',
   nationality: 'Nationality',
   usPerson: 'I am a US person',
   usPersonText: 'A US citizen, born there, or with a green card',
@@ -27,7 +27,7 @@ export const nl: Translation<typeof en> = {
     title: 'Vul je fiscale gegevens aan',
     text: 'Elke bank moet dit vragen. Zo gedaan',
   },
-  why: 'We geven je saldo en rente elk jaar door aan de fiscus. Je nummers bewaren we versleuteld.',
+  why: 'Een bank moet je saldo en rente elk jaar doorgeven aan de fiscus. Je nummers bewaren we versleuteld.',
   nationality: 'Nationaliteit',
   usPerson: 'Ik ben een US person',
   usPersonText: 'Burger van de VS, daar geboren, of met een green card',
