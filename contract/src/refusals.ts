@@ -71,6 +71,7 @@ const refusals = {
   interest_under_way: [409, "Last night's interest is still being worked out"],
   interest_unpaid: [422, 'Have the accrued interest paid first'],
   debt_unpaid: [422, 'Repay what is owed first'],
+  refund_provisional: [422, 'A provisional refund may still be taken back'],
   account_not_empty: [422, 'Transfer the money out first'],
   payment_pending: [422, 'A payment is still pending'],
   bills_scheduled: [422, 'Stop the schedules and refuse the announced direct debits first'],

@@ -5,6 +5,7 @@ import type { Tables } from '../platform/database/tables.ts';
 interface NewCase {
   kind:
     | 'contradicting_outcome'
+    | 'failed_transfer_returned'
     | 'unknown_payment'
     | 'contradicting_incoming_transfer'
     | 'unreturnable_transfer'
