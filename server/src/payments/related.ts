@@ -25,13 +25,17 @@ export function splitsPayment(id: string): string {
   return `payment_requests.payment_id = any(${relatedIds(id)})`;
 }
 
-/** A condition on `payments`: one of `relatedIds`, an adjustment of it, or a share that a friend has paid. */
-export function isRelatedOrShare(id: string): string {
-  return `payments.id = any(${relatedIds(id)} || array(
+/** An SQL array: `relatedIds`, and what the bank itself gave back or took because of those. */
+export function adjustedIds(id: string): string {
+  return `${relatedIds(id)} || array(
     select adjustment.id from payments as adjustment
     where adjustment.parent_id = any(${relatedIds(id)}) and adjustment.to_pot_id is null
-      and adjustment.kind::text = any('{${adjustmentKinds.join()}}')
-  ) || array(
+      and adjustment.kind::text = any('{${adjustmentKinds.join()}}'))`;
+}
+
+/** A condition on `payments`: one of `adjustedIds`, or a share that a friend has paid. */
+export function isRelatedOrShare(id: string): string {
+  return `payments.id = any(${adjustedIds(id)} || array(
     select share.id from payment_requests, lateral (
       select id from request_payments
       where request_id = payment_requests.id and not is_surplus offset 0

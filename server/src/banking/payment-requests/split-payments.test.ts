@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import type { PaymentRequest } from '@pots/contract';
 import { ending, landlord, test } from '@pots/dev-server/harness';
+import { dispute } from '@pots/dev-server/harness/disputes.ts';
 import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import type { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
 import { expect } from 'vitest';
@@ -206,4 +207,18 @@ test("a refund that names another customer's payment has nothing to do with it",
   expect((await bram.api.listPaymentRequests({ transactionId })).requests).toEqual([]);
   expect(await anna.transactions({ type: 'card' })).toMatchObject([{ category: 'eating_out' }]);
   expect(await hers.reread(request)).toMatchObject({ state: 'open' });
+});
+
+test("the bank's own refund closes a split as a shop's does", async ({ bank, anna }) => {
+  const { tell, split, reread } = await dinerOf(bank, anna);
+  const transactionId = await tell('settlement', 84_00);
+  const request = await split(transactionId, [42_00]);
+  const operator = await bank.signedInOperator();
+  const { id } = await dispute(anna, transactionId, 'wrong_amount', 80_00);
+
+  await operator.submit(`/admin/disputes/${id}`, { ruling: 'for_good', note: 'Overcharged' });
+  expect((await reread(request)).state).toBe('open');
+
+  await operator.submit(`/admin/refunds/${transactionId}`, { amount: '4', reason: 'Goodwill' });
+  expect((await reread(request)).state).toBe('closed');
 });

@@ -1,7 +1,7 @@
 import { limits, type PaymentRequest } from '@pots/contract';
 import { asEffect, defineRead, type Effect } from '../../../ledger/operation.ts';
 import { hasComeBack, type RelatedRow } from '../../../payments/refunds.ts';
-import { relatedIds, splitsPayment } from '../../../payments/related.ts';
+import { adjustedIds, splitsPayment } from '../../../payments/related.ts';
 import { allRows, oneRow } from '../../../platform/database/bulk-read.ts';
 import { defineInsert, defineUpdate } from '../../../platform/database/bulk-write.ts';
 import { selectList, type Columns } from '../../../platform/database/columns.ts';
@@ -66,7 +66,7 @@ const RELATED_COLUMNS: Columns<RelatedRow> = {
 
 const RELATED = allRows(`
   select ${selectList(RELATED_COLUMNS, 'payments')} from payments
-  where id = any(${relatedIds('payment_requests.payment_id')})`);
+  where id = any(${adjustedIds('payment_requests.payment_id')})`);
 
 /** The select list of a `StoredRequest`. */
 export const REQUEST_FIELDS = `${selectList(COLUMNS, 'payment_requests')}, (${RELATED}) as related`;
