@@ -167,6 +167,22 @@ test('a known account counts for nothing, and gets no row', async ({ bank, anna 
   ).toEqual([]);
 });
 
+test('an account stays known by a later transfer, when the first comes back', async ({
+  bank,
+  anna,
+}) => {
+  const { id: txId } = await send(anna, 1_00, landlord);
+  await bank.finishDueWork();
+  await bank.advanceBy(DAY_MS);
+  await send(anna, 900_00, landlord);
+  await bank.finishDueWork();
+  await bank.advanceBy(DAY_MS);
+
+  await bank.otherBank.decide({ txId, state: 'returned' });
+
+  expect(isPaused(await send(anna, 3000_00, landlord))).toBe(false);
+});
+
 test('a match counts for that name, account and customer, for a day', async ({ bank, anna }) => {
   const bram = await bank.approvedCustomer({ firstName: 'Bram' });
   const seller = await payeeOf(bram, 'Bram de Vries');

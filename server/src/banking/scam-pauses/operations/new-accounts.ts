@@ -24,14 +24,22 @@ const NAME_CHECK = `
   select case when checked_at > wanted.since then result end from name_checks as seen
   where (seen.account_id, seen.iban, seen.payee_name) = (wanted."accountId", wanted.iban, wanted."payeeName")`;
 
-/** A transfer reached it a day ago, and has not come back. */
+/**
+ * A transfer reached it a day ago, and has not come back. Nearly always that is one of the first. If
+ * those have all come back, it may be a later one, which has no row of its own.
+ */
 function isKnown(iban: string): string {
-  return `exists (
+  return `(exists (
     select from new_account_transfers as first
     where first.account_id = wanted."accountId" and first.iban = ${iban}
       and first.created_at <= wanted.since
       and (select state = 'booked' and booked_at <= wanted.since from payments where id = first.id)
-    offset 0)`;
+    offset 0
+  ) or exists (
+    select from payments as later
+    where later.counterparty_iban = ${iban} and later.account_id = wanted."accountId"
+      and later.kind = 'transfer_out' and later.state = 'booked' and later.booked_at <= wanted.since
+    offset 0))`;
 }
 
 // From the payments themselves, so that those which a restore brought back count too.
