@@ -3,7 +3,7 @@ import type { Overview, Pot as ShownPot } from '@pots/contract';
 import { splitOnTheWire } from './actions/saving.ts';
 import { choiceOf, choiceShown } from './card-checks.ts';
 import type { Customer } from './customer.ts';
-import type { Card } from './model/account.ts';
+import type { Account, Card } from './model/account.ts';
 import type { DailyLimit } from './model/daily-limit.ts';
 import type { Pot } from './model/pot.ts';
 
@@ -28,6 +28,12 @@ export async function checkAccount({ phone, account }: Customer): Promise<void> 
         )
         .toSorted(),
       dailyLimit: shown.dailyLimit,
+      pausedTransfers: (shown.pausedTransfers ?? [])
+        .map(({ transactionId, amountCents, leavesAt }) =>
+          [transactionId, amountCents, Date.parse(leavesAt)].join(),
+        )
+        .toSorted(),
+      emergencyLock: shown.emergencyLock,
       roundUpPotId: shown.roundUpPotId,
       incomeSplit: shown.incomeSplit,
       annualPercent: Number(shown.rate.annualPercent),
@@ -48,6 +54,10 @@ export async function checkAccount({ phone, account }: Customer): Promise<void> 
         )
         .toSorted(),
       dailyLimit: limitOf(account.limit),
+      pausedTransfers: account.pauses.paused
+        .map(({ id, cents, pausedUntilMs }) => [id, cents, pausedUntilMs].join())
+        .toSorted(),
+      emergencyLock: emergencyLockOf(account),
       roundUpPotId: saving.roundUpPot?.id ?? null,
       incomeSplit: saving.split ? splitOnTheWire(saving.split) : null,
       annualPercent: calendar.rateOn(calendar.today) / 1000,
@@ -63,6 +73,7 @@ export async function checkLooseEnds({ phone, account }: Customer): Promise<void
 
   assert.deepEqual(shown, {
     owedCents,
+    provisionalCents: account.remedies.provisionalCents,
     balanceCents: totalCents,
     pendingPayments: unfinished,
     schedules: bills.liveSchedules.length,
@@ -94,6 +105,13 @@ function lockOf({ lock }: Pot): object | null {
   const { holds, until, opensMs, isOpeningEarly } = lock;
 
   return holds ? { until, opensAt: new Date(opensMs).toISOString(), isOpeningEarly } : null;
+}
+
+function emergencyLockOf({ emergencyLock }: Account): Overview['emergencyLock'] {
+  const { lockedMs, unlocksMs } = emergencyLock;
+  const unlocksAt = unlocksMs ? new Date(unlocksMs).toISOString() : null;
+
+  return lockedMs ? { lockedAt: new Date(lockedMs).toISOString(), unlocksAt } : undefined;
 }
 
 function linkEndOf({ link: { end } }: Card): object | null {

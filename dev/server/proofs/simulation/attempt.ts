@@ -1,7 +1,7 @@
 import type { EndpointName, Input, Output } from '@pots/contract';
 import { expectOutcome, type Customer } from './customer.ts';
 import type { Account, Payment } from './model/account.ts';
-import { outcomeOf, type Refusals } from './model/outcome.ts';
+import { outcomeOf, type Outcome, type Refusals } from './model/outcome.ts';
 import type { Reply } from './wire.ts';
 
 /** Something that a customer does, or that happens to them, in one turn. */
@@ -30,12 +30,21 @@ export async function attempt<Name extends EndpointName>(
   judgeReply(customer, request, await customer.phone.send(request.name, request.input));
 }
 
+export function predictionFor<Name extends EndpointName>(
+  { account }: Customer,
+  request: Attempt<Name>,
+): Outcome {
+  return account.emergencyLock.refuses(request.name)
+    ? 'account_locked'
+    : outcomeOf(request.refusals());
+}
+
 export function judgeReply<Name extends EndpointName>(
   customer: Customer,
   request: Attempt<Name>,
   { outcome, answer }: Reply<Output<Name>>,
 ): void {
-  const predicted = outcomeOf(request.refusals());
+  const predicted = predictionFor(customer, request);
 
   expectOutcome(customer, request, { predicted, actual: outcome });
   if (predicted === 'done') request.apply?.(answer);

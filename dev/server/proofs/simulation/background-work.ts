@@ -6,11 +6,15 @@ import { SEND_BULK_MAIL, SEND_MAIL } from '@pots/server/platform/mail/outbox.ts'
 import { BILL_TASKS, runBills } from './bill-runs.ts';
 import type { Customer } from './customer.ts';
 import { deliverTransfers } from './deliveries.ts';
+import { DISPUTE_TASKS, runDisputes } from './dispute-runs.ts';
+import { endPauses, PAUSE_TASKS } from './pause-runs.ts';
 import type { Stage } from './stage.ts';
 
 const PUSH_TASKS = [SEND_PUSHES, SEND_QUIET_PUSHES];
 const OTHER_TASKS = taskNames
-  .filter((task) => ![...BILL_TASKS, ...PUSH_TASKS].includes(task))
+  .filter(
+    (task) => ![...PAUSE_TASKS, ...DISPUTE_TASKS, ...BILL_TASKS, ...PUSH_TASKS].includes(task),
+  )
   // Last, because a recheck may find the last share paid.
   .toSorted((one, other) => Number(one === EXPIRE_REQUESTS) - Number(other === EXPIRE_REQUESTS));
 
@@ -21,6 +25,7 @@ export async function doBackgroundWork(
   { isMailDown = false, areBillsLate = false } = {},
 ): Promise<void> {
   const { bank } = stage;
+  await endPauses(stage, customers);
   await deliverTransfers(stage);
 
   // Only here, because an operator signs in with a code from the mail.
@@ -28,6 +33,7 @@ export async function doBackgroundWork(
   for (const task of OTHER_TASKS) await runTask(bank.server.bank, task);
   bank.mailbox.isDown = false;
   for (const { account } of customers) account.doBackgroundWork();
+  await runDisputes(stage, customers);
 
   if (!areBillsLate) await runBills(stage, customers);
   await sendPushes(stage);

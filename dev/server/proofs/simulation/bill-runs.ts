@@ -40,7 +40,8 @@ async function runSchedules(stage: Stage, customers: Customer[]): Promise<void> 
   for (const payer of customers) {
     for (const schedule of dueSchedules(payer)) {
       const { to } = schedule.plan;
-      const payee = customers.find(({ iban }) => iban === to);
+      const iban = typeof to === 'string' ? to : undefined;
+      const payee = customers.find((one) => one.iban === iban);
       const transfers = schedule.dueDays.flatMap((day) => {
         const transfer = schedule.run(day);
         payer.account.endStep();
@@ -50,7 +51,7 @@ async function runSchedules(stage: Stage, customers: Customer[]): Promise<void> 
 
       for (const [payment, id] of await withIds(stage, schedule, transfers)) {
         payment.id = id;
-        (payee ? payeeHere(payer, payee) : payeeElsewhere(payer)).expect(payment, id);
+        (payee ? payeeHere(payer, payee) : payeeElsewhere(payer, iban)).expect(payment, id);
       }
     }
   }
@@ -66,10 +67,22 @@ async function payCollections(stage: Stage, customers: Customer[]): Promise<void
       claim.collection.judge();
       payer.account.endStep();
 
-      const { payment } = claim.collection;
-      if (payment) rememberPayment(payer, { payment, findTransactionId: () => id });
+      rememberCollection(claim, id);
     }
   }
+}
+
+function rememberCollection({ id, payer, collection: { payment } }: Claim, txId: string): void {
+  if (!payment) return;
+  const subject = { state: 'claim', id };
+  const disputed = { key: id, from: 'recalls', subject, wholeCents: payment.cents } as const;
+
+  rememberPayment(payer, {
+    payment,
+    findTransactionId: () => txId,
+    route: 'claim',
+    askBack: (dispute) => payer.stage.providers.recalls.expect(payer, disputed, dispute),
+  });
 }
 
 function dueSchedules({ account }: Customer): Schedule[] {
@@ -86,6 +99,7 @@ async function pauseRivals(customer: Customer): Promise<void> {
     pot,
     cents: cents * dueDays.length,
     toPot: typeof to === 'string' ? undefined : to,
+    isToNewAccount: typeof to === 'string' && account.pauses.isNew(to),
     canGo: outcome === 'done',
   });
 

@@ -1,4 +1,5 @@
 import assert from 'node:assert/strict';
+import { inspect } from 'node:util';
 import { reconcile } from '@pots/server/reporting/reconciliation/reconcile.ts';
 import { trialBalance } from '@pots/server/reporting/reconciliation/trial-balance.ts';
 import type { Customer } from './customer.ts';
@@ -9,16 +10,24 @@ import type { Stage } from './stage.ts';
 export async function checkBooks(stage: Stage, customers: Customer[]): Promise<void> {
   const { db } = stage.bank;
   const { clearing, collector, ideal, idealScheme, cardProcessor } = stage.providers;
+  const { recalls, recallingBanks, chargebacks } = stage.providers;
   const sum = (centsOf: (account: Account) => number): number =>
     customers.reduce((total, { account }) => total + centsOf(account), 0);
 
   const predicted = {
-    clearing: clearing.receivedCents + collector.receivedCents,
+    clearing:
+      clearing.receivedCents +
+      collector.receivedCents +
+      recalls.receivedCents +
+      recallingBanks.receivedCents,
     ideal: ideal.receivedCents + idealScheme.receivedCents,
-    card: cardProcessor.receivedCents,
+    card: cardProcessor.receivedCents + chargebacks.receivedCents,
     pot: sum(({ totalCents }) => totalCents),
     owed: sum(({ owedCents }) => -owedCents),
     interest: sum(({ interest }) => -interest.paidCents),
+    disputes: sum(({ remedies }) => remedies.books.disputes),
+    losses: sum(({ remedies }) => remedies.books.losses),
+    suspense: sum(({ remedies }) => remedies.books.suspense),
   };
   const books = await trialBalance(db);
 
@@ -31,15 +40,23 @@ export async function checkBooks(stage: Stage, customers: Customer[]): Promise<v
   await checkCauses(stage);
 }
 
-/** No provider has contradicted itself or made a payment up, and no money has gone unnoticed. */
+/** Operators see each contradiction and no false alarm, and no money has gone unnoticed. */
 async function checkOperatorsList({ bank, tally }: Stage, customers: Customer[]): Promise<void> {
   const listed = await bank.db
     .selectFrom('cases')
     .select(['kind', 'reference', 'detail', 'accountId'])
     .execute();
 
-  const falseAlarms = listed.filter(({ kind }) => /^(?:contradicting|unknown)_/u.test(kind));
-  assert.deepEqual(falseAlarms, []);
+  const alarms = listed.filter(({ kind }) => /^(?:contradicting|unknown)_/u.test(kind));
+  const contradicted = customers
+    .flatMap(({ account }) => [...account.remedies.disputes.values()])
+    .filter(({ isContradicted }) => isContradicted);
+
+  assert.deepEqual(
+    alarms.map(({ kind }) => kind),
+    contradicted.map(() => 'contradicting_dispute_outcome'),
+    inspect(alarms),
+  );
 
   assert.equal(
     listed.filter(({ kind }) => kind === 'unplaced_topup').length,

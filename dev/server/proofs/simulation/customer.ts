@@ -2,6 +2,7 @@ import type { Message, MessageKind } from '@pots/contract';
 import type { TestCustomer } from '../../harness/test-customer.ts';
 import { Account, type Card } from './model/account.ts';
 import type { Pot } from './model/pot.ts';
+import type { Credit } from './model/recall.ts';
 import type { KeyedAttempt } from './money-requests.ts';
 import type { CardSale } from './outside/card-sale.ts';
 import type { Claim } from './outside/collector.ts';
@@ -51,6 +52,8 @@ export interface Customer {
   readonly sales: CardSale[];
   /** All that creditors have asked of them. */
   readonly claims: Claim[];
+  /** The transfers that have reached them from other banks. */
+  readonly credits: Credit[];
   /** Those in their inbox that have been checked, oldest first. */
   readonly messages: Message[];
   deletedPot?: Pot;
@@ -90,6 +93,7 @@ export async function enrol(stage: Stage, seed: number, number: number): Promise
     pastPayments: [],
     sales: [],
     claims: [],
+    credits: [],
     messages: [],
     isLeaving: false,
     wasReopened: false,
@@ -132,17 +136,21 @@ export function tellEveryone(customers: Customer[], kind: MessageKind): void {
   for (const { account } of customers) if (account.state !== 'closed') account.inbox.tell(kind);
 }
 
+export function noteInDiary({ stage, diary }: Customer, line: string): void {
+  diary.push(`${stage.calendar.today} ${line}`);
+  if (diary.length > DIARY_LINES) diary.shift();
+}
+
 /** Notes how a request ended, and fails unless the model predicted that. */
 export function expectOutcome(
-  { stage, diary }: Customer,
+  customer: Customer,
   { name, input }: { name: string; input: object },
   { predicted, actual }: { predicted: string; actual: string },
 ): void {
-  diary.push(`${stage.calendar.today} ${name}: ${actual} ${JSON.stringify(input)}`);
-  if (diary.length > DIARY_LINES) diary.shift();
+  noteInDiary(customer, `${name}: ${actual} ${JSON.stringify(input)}`);
 
   if (actual !== predicted) {
     throw new Error(`The bank answers ${name} with "${actual}", and the model with "${predicted}"`);
   }
-  stage.tally.outcomes.add(`${name}: ${actual}`);
+  customer.stage.tally.outcomes.add(`${name}: ${actual}`);
 }

@@ -25,6 +25,9 @@ export async function deliverTransfers({ bank, deliveries, tally }: Stage): Prom
     const { payer, payee, payment, request } = delivery;
     const { account } = receiverOf(delivery);
 
+    if (payment.pausedUntilMs) deliveries.push(delivery);
+    if (payment.pausedUntilMs || payment.state === 'failed') continue;
+
     if (account === payer.account) {
       if (payee) tally.events.add('transfer from a customer after closing');
       account.endPayment(payment, 'failed');

@@ -16,7 +16,8 @@ export async function checkInbox(customer: Customer): Promise<void> {
   const knownIds = new Set(predicted.map(({ about }) => about?.id));
   const amounts = await amountsOf(customer, fresh);
 
-  function describe({ kind, transactionId: id }: Message): string {
+  function describe({ kind, opens, transactionId: id }: Message): string {
+    if (opens?.screen === 'dispute') return `${kind} ${opens.disputeId}`;
     if (!id) return kind;
 
     return `${kind} ${knownIds.has(id) ? id : amounts.get(id)}`;
@@ -52,6 +53,9 @@ export async function checkWholeInbox(customer: Customer): Promise<void> {
 function causeOf({ id, kind, transactionId, opens, createdAt }: Message): string {
   if (kind === 'shortfall') return JSON.stringify([opens, dayAt(Date.parse(createdAt))]);
 
+  // A dispute can take the same turn again, as the model says.
+  if (opens?.screen === 'dispute') return id;
+
   return `${kind} ${transactionId ?? id}`;
 }
 
@@ -74,7 +78,7 @@ async function messagesSince({ phone }: Customer, seenId: string | undefined): P
   return found;
 }
 
-/** By transaction, among the customer's own. */
+/** By transaction, among the customer's own. Timing can decide how much of a correction is owed. */
 async function amountsOf(
   { stage, accountId }: Customer,
   messages: Message[],
@@ -84,10 +88,15 @@ async function amountsOf(
 
   const payments = await stage.bank.db
     .selectFrom('payments')
-    .select(['id', 'amountCents'])
+    .select(['id', 'kind', 'amountCents', 'owedCents'])
     .where('accountId', '=', accountId)
     .where('id', 'in', ids)
     .execute();
 
-  return new Map(payments.map(({ id, amountCents }) => [id, Math.abs(amountCents)]));
+  return new Map(
+    payments.map(({ id, kind, amountCents, owedCents }) => [
+      id,
+      Math.abs(amountCents) + (kind === 'correction_debit' ? owedCents : 0),
+    ]),
+  );
 }

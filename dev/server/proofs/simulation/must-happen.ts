@@ -1,5 +1,6 @@
 import type { MessageKind } from '@pots/contract';
 import { actions } from './actions/all.ts';
+import * as inTrouble from './must-happen-in-trouble.ts';
 import { faults, type Tally } from './tally.ts';
 
 // What the quick run must meet, beside every action and every fault.
@@ -28,6 +29,7 @@ const messages = [
   'collection announced',
   'collection cancelled',
   'collection reversed',
+  ...inTrouble.messages,
 ];
 
 const told: MessageKind[] = [
@@ -61,6 +63,7 @@ const told: MessageKind[] = [
   'new_phone',
   'request_paid',
   'request_expired',
+  ...inTrouble.told,
 ];
 
 const heardByClearing = ['paid', 'AC04', 'AC06', 'AG01', 'AM04', 'MD06', 'MS02', 'SL01'];
@@ -189,6 +192,7 @@ const events = [
 
   ...told.map((kind) => `told: ${kind}`),
   'push sent again',
+  ...inTrouble.events,
 ];
 
 const outcomes = [
@@ -267,6 +271,7 @@ const outcomes = [
   'deletePot: pot_pays_bills',
   'lockPot: pot_pays_bills',
   'closeAccount: bills_scheduled',
+  ...inTrouble.outcomes,
 ];
 
 /** The actions, faults and kinds of message that a run never had. */

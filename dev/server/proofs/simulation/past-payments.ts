@@ -1,5 +1,7 @@
+import type { DisputeRoute } from '@pots/contract';
 import type { Customer } from './customer.ts';
 import type { Payment } from './model/account.ts';
+import type { Dispute } from './model/dispute.ts';
 import type { Pot } from './model/pot.ts';
 import type { Shop } from './model/shops.ts';
 import { PlainSpending, type Spending } from './model/spending.ts';
@@ -14,12 +16,18 @@ export interface PastPayment {
   /** Set for a card payment. */
   shop?: Shop;
   findTransactionId(): Promise<string> | string;
-  /** For a card payment, which can come back in parts. */
-  unrefundedCents?(paidBackCents: number): number;
+  route: DisputeRoute;
+  isToCustomer?: boolean;
+  /** Prepares the other side for a dispute. */
+  askBack?(dispute: Dispute): void;
+  /** For a card payment, of which the shop may yet collect more. */
+  isFinal?(): boolean;
   /** Tells the model's card payment that another pot has paid this part of it. */
   onPotChange?(pot: Pot): void;
   /** Its return or refund, unless that is already under way. */
   giveBack?(): Message[];
+  /** For a card payment: a refund, and its reversal. */
+  refundByMistake?(cents: number): [Message, Message];
 }
 
 export function rememberPayment(

@@ -1,8 +1,8 @@
 import { randomUUID } from 'node:crypto';
 import type { EndpointName } from '@pots/contract';
-import { attempt, type Attempt } from './attempt.ts';
+import { attempt, predictionFor, type Attempt } from './attempt.ts';
 import type { Customer } from './customer.ts';
-import { outcomeOf, type Refusals } from './model/outcome.ts';
+import type { Refusals } from './model/outcome.ts';
 
 const REPLAY_CHANCE = 0.4;
 const REPLAY_TURNS = 40;
@@ -19,7 +19,7 @@ export function attemptAndReplay<Name extends EndpointName>(
   const { random, timeline, stage } = customer;
   const input = { ...change.input, idempotencyKey: randomUUID() };
 
-  if (outcomeOf(change.refusals()) === 'done' && random.chance(REPLAY_CHANCE)) {
+  if (predictionFor(customer, change) === 'done' && random.chance(REPLAY_CHANCE)) {
     timeline.plan(random.fraction() * REPLAY_TURNS, () => {
       stage.tally.faults.add('change replayed');
 

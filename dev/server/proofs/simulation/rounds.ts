@@ -3,6 +3,7 @@ import { actions } from './actions/all.ts';
 import { endOfAllBills } from './actions/bills.ts';
 import { isWaitingToClose, leave } from './actions/closing.ts';
 import { maybePayInApp } from './actions/request-payers.ts';
+import { cancellationOf } from './actions/scams.ts';
 import { attempt } from './attempt.ts';
 import { doBackgroundWork, sendLastMail, sendPushes } from './background-work.ts';
 import { checkBills } from './bill-checks.ts';
@@ -10,9 +11,11 @@ import { runBills } from './bill-runs.ts';
 import { checkCardRules } from './card-checks.ts';
 import { introduce, sideBySide, type Customer } from './customer.ts';
 import { prepareForDeliveries } from './deliveries.ts';
+import { checkDisputes } from './dispute-checks.ts';
+import { DISPUTES_HOUR } from './dispute-runs.ts';
 import { checkInbox } from './inbox-checks.ts';
 import { maybeLaunch } from './launches.ts';
-import { DAY_MS } from './model/calendar.ts';
+import { daysAfter, timeOn } from './model/calendar.ts';
 import type { Random } from '../../stand-ins/random.ts';
 import { maybeChangeRates } from './rate-changes.ts';
 import { checkOpenRequests } from './request-checks.ts';
@@ -27,7 +30,14 @@ const DOWNTIME_CHANCE = 0.25;
 /** They then run after the next turns, together with what those have made due today. */
 const LATE_BILLS_CHANCE = 0.4;
 const MOST_QUIET_ROUNDS = 30;
-const CHECKS = [checkAccount, checkBills, checkCardRules, checkOpenRequests, checkInbox];
+const CHECKS = [
+  checkAccount,
+  checkBills,
+  checkCardRules,
+  checkOpenRequests,
+  checkDisputes,
+  checkInbox,
+];
 
 /**
  * All customers take their turns side by side while the clock stands still. Then time passes and
@@ -81,18 +91,23 @@ export async function comeToRest(stage: Stage, customers: Customer[]): Promise<v
 
   await withChecks(customers, async (customer) => {
     await attempt(customer, endOfAllBills(customer));
+    // A block or a lock would hold them for ever.
+    for (const payment of customer.account.pauses.paused) {
+      await attempt(customer, cancellationOf(customer, payment));
+    }
     await prepareForDeliveries(customer);
   });
 
   const whoIsWaiting = (): string[] => [
     ...providers.filter(([, { awaitedCalls }]) => awaitedCalls > 0).map(([name]) => name),
+    ...(stage.customersRecalls.size > 0 ? ['recalls between customers'] : []),
     ...customers
-      .filter(({ account }) => account.pending.size > 0)
+      .filter(({ account }) => account.pending.size > 0 || !account.remedies.isUpToDate)
       .map(({ number }) => `customer ${number}`),
   ];
 
   for (let round = 0; round < MOST_QUIET_ROUNDS; round += 1) {
-    moveClocks(stage, customers, stage.calendar.nowMs + 4 * DAY_MS);
+    moveClocks(stage, customers, timeOn(daysAfter(stage.calendar.today, 4), DISPUTES_HOUR));
     await doBackgroundWork(stage, customers);
 
     await withChecks(customers, async (customer) => {

@@ -4,17 +4,29 @@ import { checkMonths } from './account-checks.ts';
 import { checkBooks } from './book-checks.ts';
 import { checkCardHistory } from './card-checks.ts';
 import { enrol, sideBySide, type Customer } from './customer.ts';
+import { checkDisputes, checkRecalls } from './dispute-checks.ts';
 import { checkWholeInbox } from './inbox-checks.ts';
 import { checkPushes } from './push-checks.ts';
 import { Random } from '../../stand-ins/random.ts';
 import { checkRequests } from './request-checks.ts';
 import { comeToRest, playRound } from './rounds.ts';
 import { setStage, type Stage } from './stage.ts';
+import { checkStatement } from './statement-checks.ts';
 import type { Tally } from './tally.ts';
 import { moveClocks } from './time.ts';
 
 const ENROLMENTS_AT_ONCE = 10;
 const BETWEEN_ENROLMENTS_MS = 20 * MINUTE_MS;
+
+const LAST_CHECKS = [
+  checkWholeInbox,
+  checkCardHistory,
+  checkRequests,
+  checkDisputes,
+  checkRecalls,
+  checkMonths,
+  checkStatement,
+];
 
 export interface Plan {
   seed: number;
@@ -62,7 +74,7 @@ export async function simulate(
 
     await comeToRest(stage, customers);
     await checkBooks(stage, customers);
-    for (const check of [checkWholeInbox, checkCardHistory, checkRequests, checkMonths]) {
+    for (const check of LAST_CHECKS) {
       await sideBySide(customers, check);
     }
     checkPushes(stage, customers);

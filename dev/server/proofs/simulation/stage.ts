@@ -1,12 +1,15 @@
 import { startTestBank, type TestBank } from '../../harness/test-bank.ts';
 import type { TestOperator } from '../../harness/test-operator.ts';
 import type { Delivery } from './deliveries.ts';
+import type { CustomersRecall } from './dispute-runs.ts';
 import { Calendar } from './model/calendar.ts';
 import { CardIssuer } from './outside/card-issuer.ts';
 import { Checkout } from './outside/checkout.ts';
 import { ClearingHouse } from './outside/clearing-house.ts';
 import { Collector } from './outside/collector.ts';
+import { DisputeDesk } from './outside/dispute-desk.ts';
 import { PushGateway } from './outside/push-gateway.ts';
+import { RecallingBanks } from './outside/recalling-banks.ts';
 import { Scheme } from './outside/scheme.ts';
 import { Tally } from './tally.ts';
 import { Wire } from './wire.ts';
@@ -23,12 +26,17 @@ export interface Stage extends AsyncDisposable {
   providers: {
     clearing: ClearingHouse;
     collector: Collector;
+    recalls: DisputeDesk;
+    recallingBanks: RecallingBanks;
+    chargebacks: DisputeDesk;
     ideal: Checkout;
     idealScheme: Scheme;
     cardProcessor: CardIssuer;
     push: PushGateway;
   };
   deliveries: Delivery[];
+  customersRecalls: Set<CustomersRecall>;
+  firstDay: string;
   billsRanMs: number;
   /** The same one while the clock stands still, because signing in is slow and rationed. */
   operatorOnDuty(): Promise<TestOperator>;
@@ -37,13 +45,18 @@ export interface Stage extends AsyncDisposable {
 export async function setStage(): Promise<Stage> {
   const calendar = new Calendar(START);
   const tally = new Tally();
-  const collector = new Collector(tally);
+  const departments = {
+    collector: new Collector(tally),
+    recalls: new DisputeDesk(tally),
+    recallingBanks: new RecallingBanks(tally),
+  };
+  const chargebacks = new DisputeDesk(tally);
   const push = new PushGateway(tally);
   const providers = {
-    clearing: new ClearingHouse(tally, collector),
+    clearing: new ClearingHouse(tally, departments),
     ideal: new Checkout(tally, calendar),
     idealScheme: new Scheme(tally),
-    cardProcessor: new CardIssuer(tally),
+    cardProcessor: new CardIssuer(tally, chargebacks),
   };
 
   const replace = { providers, push: { ios: push, android: push } };
@@ -59,8 +72,10 @@ export async function setStage(): Promise<Stage> {
     wire,
     calendar,
     tally,
-    providers: { ...providers, collector, push },
+    providers: { ...providers, ...departments, chargebacks, push },
     deliveries: [],
+    customersRecalls: new Set(),
+    firstDay: calendar.today,
     billsRanMs: -Infinity,
 
     operatorOnDuty() {

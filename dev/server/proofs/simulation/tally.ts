@@ -16,6 +16,7 @@ export const faults = [
   'reply lost, key resolved',
   'request arrives after its resolution',
   'request races its resolution',
+  'cancellation races the end of its pause',
   'key reused',
   'change replayed',
   'wrong signature first',

@@ -1,6 +1,6 @@
 import { once } from 'node:events';
 import { Agent, request, type ClientRequest, type IncomingMessage } from 'node:http';
-import { json } from 'node:stream/consumers';
+import { json, text } from 'node:stream/consumers';
 import type { RawRequest } from '../../harness/raw-requests.ts';
 
 export interface Reply<Answer = unknown> {
@@ -24,6 +24,12 @@ export class Wire implements Disposable {
     const { statusCode } = response;
 
     return { outcome: statusCode === 200 ? 'done' : (answer.code ?? `HTTP ${statusCode}`), answer };
+  }
+
+  async download(sent: RawRequest): Promise<string> {
+    const [response] = (await once(this.#start(sent), 'response')) as [IncomingMessage];
+
+    return text(response);
   }
 
   /** Cuts the connection as soon as the request has left, while the bank is working on it. */

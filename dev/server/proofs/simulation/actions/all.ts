@@ -27,6 +27,14 @@ import {
   lowerMaximum,
 } from './creditors.ts';
 import { lowerLimit, raiseLimit } from './daily-limit.ts';
+import {
+  beRefundedByMistake,
+  beRefundedByOperator,
+  haveDisputeDecided,
+  openDispute,
+  withdrawDispute,
+} from './disputes.ts';
+import { askToUnlock, beUnlocked, lockEverything } from './emergency-lock.ts';
 import { payByIdeal, payByIdealAgain } from './ideal.ts';
 import { missTransfer, receiveTransfer } from './incoming.ts';
 import { lockDuringCardPayment, lockPot, openPotEarly } from './locks.ts';
@@ -37,9 +45,11 @@ import { checkCard, payByCard, payByCardOffline, payByCardOnAdvice } from './pay
 import { createPot, deletePot, editPot, reorderPots } from './pots.ts';
 import { pry } from './pry.ts';
 import { raceForMoney, raceToDeletePot } from './races.ts';
+import { answerRecall, beAskedForMoneyBack } from './recalls.ts';
 import { repay } from './repay.ts';
 import { askForMoney, closeRequest, settleShare, splitDinner, splitPayment } from './requests.ts';
 import { chooseRoundUps, chooseSplit } from './saving.ts';
+import { cancelTransfer, transferToStranger } from './scams.ts';
 import {
   chooseSchedulePot,
   pauseSchedule,
@@ -57,6 +67,8 @@ export const actions: Action[] = [
   move,
   transferToOtherBank,
   transferToCustomer,
+  transferToStranger,
+  cancelTransfer,
   receiveTransfer,
   missTransfer,
   topUp,
@@ -72,6 +84,13 @@ export const actions: Action[] = [
   repay,
   changePayingPot,
   getMoneyBack,
+  openDispute,
+  withdrawDispute,
+  haveDisputeDecided,
+  beRefundedByOperator,
+  beRefundedByMistake,
+  beAskedForMoneyBack,
+  answerRecall,
 
   askForMoney,
   splitPayment,
@@ -127,6 +146,9 @@ export const actions: Action[] = [
   lowerLimit,
   raiseLimit,
   blockAccount,
+  lockEverything,
+  askToUnlock,
+  beUnlocked,
   takeInterestNow,
   closeUnprepared,
   leave,

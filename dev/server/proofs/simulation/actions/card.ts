@@ -63,7 +63,7 @@ export const activateCard: Action = {
 
 export const guessDigits: Action = {
   name: "guess the card's digits",
-  weight: ({ card }) => (card?.state === 'ordered' ? 3 : 0),
+  weight: ({ card, emergencyLock }) => (card?.state === 'ordered' && !emergencyLock.holds ? 3 : 0),
   async run(customer) {
     const card = customer.account.newestCard();
 

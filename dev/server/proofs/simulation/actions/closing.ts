@@ -1,6 +1,6 @@
-import assert from 'node:assert/strict';
 import { checkLooseEnds } from '../account-checks.ts';
 import { attempt, type Action } from '../attempt.ts';
+import { operate, pageOf } from '../back-office.ts';
 import type { Customer } from '../customer.ts';
 import { attemptWithKey } from '../mishaps.ts';
 import type { Account } from '../model/account.ts';
@@ -77,17 +77,10 @@ export const beReopened: Action = {
     return closedOn && closedOn < calendar.today && interest.isUpToDate ? 60 : 0;
   },
   async run(customer) {
-    const { account, accountId, stage } = customer;
-    const { customerId } = await stage.bank.db
-      .selectFrom('accounts')
-      .select('customerId')
-      .where('id', '=', accountId)
-      .executeTakeFirstOrThrow();
-
-    const operator = await stage.operatorOnDuty();
+    const { account } = customer;
     const form = { state: 'reopened', reason: 'The customer asked for it' };
-    const { status } = await operator.submit(`/admin/customers/${customerId}`, form);
-    assert.equal(status, 200, 'The back office does not reopen the account');
+
+    await operate(customer, await pageOf(customer), form);
 
     account.closedOn = undefined;
     account.inbox.tell('account_reopened');
@@ -101,10 +94,14 @@ export function isWaitingToClose({ isLeaving, account }: Customer): boolean {
   return isLeaving && isHeldUp && account.totalCents === 0;
 }
 
-function canBeEmptied({ state, owedCents, totalCents, limit, pots }: Account): boolean {
+function canBeEmptied(account: Account): boolean {
+  const { state, owedCents, totalCents, limit, pots, emergencyLock } = account;
+
   return (
     state === 'open' &&
+    !emergencyLock.holds &&
     owedCents === 0 &&
+    account.remedies.provisionalCents === 0 &&
     totalCents <= Math.min(limit.leftCents, TRANSFER_LIMIT_CENTS) &&
     pots.every(({ lock, balanceCents }) => !lock.holds || balanceCents === 0)
   );
@@ -158,6 +155,7 @@ function obstaclesToClosing(account: Account): Refusals {
     interest_under_way: !account.interest.isUpToDate,
     interest_unpaid: account.interest.unpaidCents > 0,
     debt_unpaid: account.owedCents > 0,
+    refund_provisional: account.remedies.provisionalCents > 0,
     account_not_empty: account.totalCents > 0,
     payment_pending: account.unfinished > 0,
     bills_scheduled: account.bills.liveSchedules.length + account.directDebits.announced.length > 0,

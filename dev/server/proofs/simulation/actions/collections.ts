@@ -54,13 +54,19 @@ export const refundCollection: Action = {
   async run(customer) {
     const claim = pickClaim(customer, 'paid');
     const { collection } = claim;
+    const isWon = (): boolean =>
+      customer.account.remedies.disputes
+        .entries()
+        .some(
+          ([whole, { outcome }]) => outcome === 'won' && whole.includes(collection.payment ?? {}),
+        );
 
     await attemptWithKey(customer, {
       name: 'refundDirectDebit',
       input: { transactionId: await findCollectionId(claim) },
       refusals: () => ({
         not_found: !collection.payment,
-        not_refundable: collection.state !== 'paid',
+        not_refundable: collection.state !== 'paid' || isWon(),
         refund_too_late: collection.isPastRefund,
       }),
       apply() {

@@ -63,7 +63,11 @@ export function idealPaymentOf(
       payment.id = transaction.id;
       request.debit = { txId: transaction.id, account, payment };
       own.paidRequest = request;
-      rememberPayment(customer, { payment, findTransactionId: () => transaction.id });
+      rememberPayment(customer, {
+        payment,
+        route: 'review',
+        findTransactionId: () => transaction.id,
+      });
 
       return payment;
     },

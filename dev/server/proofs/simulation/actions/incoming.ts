@@ -61,7 +61,10 @@ function incomingTransfer(customer: Customer, cents: number, payerIban?: string)
     from: 'clearing',
     input,
     apply() {
-      if (account.state !== 'closed') return account.receiveTransfer(cents, payerIban);
+      if (account.state !== 'closed') {
+        customer.credits.push({ transferId: input.id, cents, payerIban });
+        return account.receiveTransfer(cents, payerIban);
+      }
 
       stage.providers.clearing.expectReturn(input.id, cents, random);
       account.note('transfer from another bank after closing');

@@ -1,6 +1,8 @@
+import { landlord } from '../../../harness/samples.ts';
 import { attempt, judgeReply, type Action } from '../attempt.ts';
 import { expectOutcome, type Customer } from '../customer.ts';
 import type { Account } from '../model/account.ts';
+import { UNPAUSED_CENTS } from '../model/pauses.ts';
 import type { Pot } from '../model/pot.ts';
 import { PLAIN_SHOP } from '../model/shops.ts';
 import { judge, send, sendAndJudge, withNewKey, type MoneyAttempt } from '../money-requests.ts';
@@ -24,7 +26,8 @@ export const raceForMoney: Action = {
   name: 'race for the same money',
   weight: (account) => (potsToRaceFor(account).length > 0 ? 3 : 0),
   async run(customer) {
-    const { account, random, pastPayments } = customer;
+    const { account, random, pastPayments, credits } = customer;
+    const creditsBefore = credits.length;
     const pot = random.pick(potsToRaceFor(account));
     const cents = random.between(Math.ceil(pot.balanceCents / 3), pot.balanceCents);
 
@@ -37,6 +40,7 @@ export const raceForMoney: Action = {
 
     // They were made in an order that no later choice may depend on.
     customer.pastPayments = pastPayments;
+    credits.splice(creditsBefore);
   },
 };
 
@@ -78,16 +82,20 @@ async function race(racers: Racer[]): Promise<Racer[]> {
   return losers.map(({ racer }) => racer);
 }
 
-/** Those where nothing but the lack of money can stop a racer, and no refill gets split. */
-function potsToRaceFor({ pots, state, owedCents, limit, saving }: Account): Pot[] {
-  if (state !== 'open' || owedCents > 0) return [];
+/** Those where nothing but the lack of money can stop a racer, none is paused and no refill gets split. */
+function potsToRaceFor(account: Account): Pot[] {
+  const { pots, state, owedCents, limit, saving, pauses, emergencyLock } = account;
+  if (state !== 'open' || owedCents > 0 || emergencyLock.holds) return [];
+
+  const unpausedCents = pauses.isNew(landlord.iban)
+    ? UNPAUSED_CENTS - pauses.earlierCents
+    : Infinity;
+  const roomCents = Math.min(limit.leftCents, unpausedCents);
 
   return pots.filter(({ balanceCents, lock }) => {
     const mostCents = balanceCents * MOST_PAYMENTS;
 
-    return (
-      mostCents > 0 && mostCents <= limit.leftCents && !lock.holds && !saving.isIncome(mostCents)
-    );
+    return mostCents > 0 && mostCents <= roomCents && !lock.holds && !saving.isIncome(mostCents);
   });
 }
 

@@ -13,6 +13,7 @@ import type { Refusals } from '../model/outcome.ts';
 import { firstDayFrom, monthsAfter, type Timing } from '../model/rhythm.ts';
 import { dueMsOf, Schedule, type Plan } from '../model/schedule.ts';
 import { attemptAndReplay } from '../replays.ts';
+import { meetStranger } from './scams.ts';
 import { TRANSFER_LIMIT_CENTS } from './transfers.ts';
 
 const AHEAD_MONTHS = 24;
@@ -24,10 +25,10 @@ type SentPlan = Timing & { potId: string; amountCents: number } & (
 export const makeSchedule: Action = {
   name: 'schedule a transfer or a move',
   weight: ({ bills }) => (bills.liveSchedules.length < 3 ? 10 : 1),
-  run(customer) {
+  async run(customer) {
     const { account, random } = customer;
     const isMove = random.chance(account.pots.length > 1 ? 0.35 : 0.05);
-    const plan = { ...pickOrder(customer, isMove), ...pickTiming(customer) };
+    const plan = { ...(await pickOrder(customer, isMove)), ...pickTiming(customer) };
 
     return attemptAndReplay(customer, {
       name: isMove ? 'scheduleMove' : 'scheduleTransfer',
@@ -43,13 +44,13 @@ export const makeSchedule: Action = {
 export const changeSchedule: Action = {
   name: 'change a schedule',
   weight: ({ bills }) => (bills.schedules.length > 0 ? 3 : 0),
-  run(customer) {
+  async run(customer) {
     const { random } = customer;
     const schedule = pickSchedule(customer);
     const { isMove } = schedule;
     const plan = {
       ...schedule.plan,
-      ...(random.chance(0.6) ? pickOrder(customer, isMove) : pickTiming(customer)),
+      ...(random.chance(0.6) ? await pickOrder(customer, isMove) : pickTiming(customer)),
     };
 
     return attemptAndReplay(customer, {
@@ -71,6 +72,7 @@ export function obstaclesToPlan(customer: Customer, plan: Plan, nextDay: string 
     account_closed: account.state === 'closed',
     ...(!nextDay && (plan.lastDay ? { ends_before_start: true } : { date_too_early: true })),
     account_blocked: isTransfer && account.state === 'blocked',
+    account_locked: isTransfer && account.emergencyLock.holds,
     own_iban: plan.to === iban,
     transfer_limit_exceeded: isTransfer && plan.cents > TRANSFER_LIMIT_CENTS,
   };
@@ -106,11 +108,13 @@ function obstaclesTo(customer: Customer, plan: Plan, schedule?: Schedule): Refus
   return obstaclesToPlan(customer, plan, nextDay);
 }
 
-function pickOrder(customer: Customer, isMove: boolean): Omit<Plan, keyof Timing> {
+async function pickOrder(customer: Customer, isMove: boolean): Promise<Omit<Plan, keyof Timing>> {
   const { random, neighbour, iban } = customer;
   const pot = pickPotToPayFrom(customer);
   const cents = pickBillAmount(customer, pot, TRANSFER_LIMIT_CENTS);
   if (isMove) return { pot, cents, to: pickPot(customer, (one) => (one === pot ? 1 : 10)) };
+
+  if (random.chance(0.3)) return { pot, cents, to: await meetStranger(customer) };
 
   const ibans = {
     elsewhere: landlord.iban,

@@ -16,12 +16,9 @@ export const changePayingPot: Action = {
 
       return account.requests.some(({ target }) => target === whole) ? 24 : 8;
     });
-    const { payment } = past;
-    const cents = (): number => {
-      const backCents = paidBackCents(account, past.whole);
-
-      return past.unrefundedCents?.(backCents) ?? Math.max(0, payment.cents - backCents);
-    };
+    const { payment, whole } = past;
+    const cents = (): number =>
+      whole.refunds.leftOf(payment, whole.parts, paidBackCents(account, whole));
     const pot = pickPot(customer, (one) =>
       one !== payment.pot && one.balanceCents >= cents() ? 20 : 1,
     );
@@ -38,7 +35,7 @@ export const changePayingPot: Action = {
       apply() {
         account.move(pot, payment.pot, cents());
         account.note('move for pot_change');
-        if (paidBackCents(account, past.whole) > 0) account.note('change of pot after a share');
+        if (paidBackCents(account, whole) > 0) account.note('change of pot after a share');
         else if (cents() < payment.cents) account.note('change of pot after a refund');
 
         payment.pot = pot;
@@ -54,12 +51,12 @@ export const getMoneyBack: Action = {
   weight({ state }, customer) {
     if (returnablePayments(customer).length === 0) return 0;
 
-    return state === 'closed' ? 30 : 4;
+    return state === 'closed' ? 30 : 7;
   },
   run(customer) {
-    const { random, pastPayments } = customer;
-    const past = random.pick(returnablePayments(customer), ({ payment }) =>
-      payment.hasChangedPot ? 20 : 1,
+    const { account, random, pastPayments } = customer;
+    const past = random.pick(returnablePayments(customer), ({ payment, whole }) =>
+      payment.hasChangedPot || account.remedies.payments.includes(whole) ? 20 : 1,
     );
 
     customer.pastPayments = pastPayments.filter((other) => other !== past);

@@ -43,26 +43,39 @@ export function payeeHere(
   return {
     iban: payee?.iban ?? UNKNOWN_IBAN,
     expect(payment, txId) {
-      payer.stage.deliveries.push({ payer, payee, payment, request });
-      rememberPayment(payer, { payment, findTransactionId: () => txId });
+      const { deliveries, customersRecalls } = payer.stage;
+      const credit = { transferId: txId, cents: payment.cents, payerIban: payer.iban };
+      const received = payee && !request ? { payee, credit } : undefined;
+
+      deliveries.push({ payer, payee, payment, request });
+      rememberPayment(payer, {
+        payment,
+        findTransactionId: () => txId,
+        route: 'recall',
+        isToCustomer: true,
+        askBack: (dispute) => customersRecalls.add({ dispute, received }),
+      });
     },
   };
 }
 
-export function payeeElsewhere(payer: Customer): Payee {
-  const { iban } = landlord;
+export function payeeElsewhere(payer: Customer, iban: string = landlord.iban): Payee {
   const random = payer.random.fork();
 
   return {
     iban,
     expect(payment, txId) {
-      const { clearing } = payer.stage.providers;
+      const { clearing, recalls } = payer.stage.providers;
+      const subject = { state: 'recall', txId };
+      const disputed = { key: txId, from: 'recalls', subject, wholeCents: payment.cents } as const;
       const transfer = { txId, payer, payeeIban: iban, payment, random };
 
       clearing.expectTransfer(transfer);
       rememberPayment(payer, {
         payment,
         findTransactionId: () => txId,
+        route: 'recall',
+        askBack: (dispute) => recalls.expect(payer, disputed, dispute),
         giveBack: () => clearing.returnLate(transfer),
       });
     },
@@ -93,7 +106,8 @@ export function transferOf(
       account_closed: account.state === 'closed' && account.totalCents === 0,
     }),
     apply({ transaction: { id } }) {
-      const payment = account.startPayment(pot, cents);
+      const { pauses } = account;
+      const payment = pauses.startTransfer(pot, payee.iban, cents, pauses.nameCheckOf(payee.iban));
 
       payment.id = id;
       account.bills.sentByHand.push({ iban: payee.iban, payment });

@@ -6,12 +6,16 @@ import { CardRules } from './card-rules.ts';
 import type { Decline } from './card-use.ts';
 import { DailyLimit } from './daily-limit.ts';
 import { DirectDebits } from './direct-debits.ts';
+import { EmergencyLock } from './emergency-lock.ts';
 import { Inbox } from './inbox.ts';
 import { Interest } from './interest.ts';
 import type { OnlinePurchase } from './online-purchase.ts';
 import type { Refusals } from './outcome.ts';
+import { Pauses } from './pauses.ts';
 import type { PaymentRequest } from './payment-request.ts';
 import { emptyPot, type Pot } from './pot.ts';
+import type { Recall } from './recall.ts';
+import { Remedies } from './remedies.ts';
 import { Saving } from './saving.ts';
 
 export interface Card {
@@ -30,9 +34,14 @@ export interface Payment {
   /** The one that has paid so far. */
   pot: Pot;
   cents: number;
+  /** What its pot lacked of this was owed. */
+  priceCents: number;
   day: string;
   state: TransactionState;
   hasChangedPot?: boolean;
+  bookedMs?: number;
+  /** Set for as long as it is paused. */
+  pausedUntilMs?: number;
 }
 
 /** One account as docs/product.md describes it. Of what the server says, it takes only ids. */
@@ -48,6 +57,10 @@ export class Account {
   readonly bills = new Bills(this);
   readonly directDebits = new DirectDebits(this);
   readonly cardRules = new CardRules(this);
+  readonly pauses = new Pauses(this);
+  readonly emergencyLock = new EmergencyLock(this);
+  readonly remedies = new Remedies(this);
+  readonly recalls: Recall[] = [];
   readonly declines: Decline[] = [];
   /** Oldest first. */
   readonly requests: PaymentRequest[] = [];
@@ -173,6 +186,7 @@ export class Account {
     return {
       account_blocked: this.state === 'blocked',
       account_closed: this.state === 'closed',
+      account_locked: this.emergencyLock.holds,
       pot_locked: pot.lock.holds,
       insufficient_funds: cents > pot.balanceCents,
       amount_owed: this.totalCents - cents < this.owedCents,
@@ -181,7 +195,8 @@ export class Account {
   }
 
   startPayment(pot: Pot, cents: number): Payment {
-    const payment: Payment = { pot, cents, day: this.calendar.today, state: 'pending' };
+    const day = this.calendar.today;
+    const payment: Payment = { pot, cents, priceCents: cents, day, state: 'pending' };
 
     pot.balanceCents -= cents;
     this.limit.count(cents);
@@ -197,11 +212,22 @@ export class Account {
 
     payment.state = state;
     this.pending.delete(payment);
-    if (state === 'booked') return;
+    if (state === 'booked') {
+      payment.bookedMs ??= this.calendar.nowMs;
+      return;
+    }
 
     this.giveBack(payment);
+    this.remedies.noteChange(payment, { isFromPayee: true });
     this.inbox.tell(state === 'failed' ? 'payment_failed' : 'payment_returned', payment);
     if (payment.hasChangedPot) this.note('return after a change of pot');
+  }
+
+  /** For a pending payment that ends without a message of its own. */
+  callOff(payment: Payment): void {
+    payment.state = 'failed';
+    this.pending.delete(payment);
+    this.giveBack(payment);
   }
 
   giveBack({ cents, pot, day }: Payment): void {

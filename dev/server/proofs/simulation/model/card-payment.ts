@@ -13,7 +13,7 @@ import type { Spending } from './spending.ts';
 const RESERVATION_MS = 7 * DAY_MS;
 
 /** What a pot has paid of one settlement. The rest of the price was owed. */
-export type Part = Payment & { priceCents: number; foreignUnits?: number; firstPot: Pot };
+export type Part = Payment & { foreignUnits?: number; firstPot: Pot };
 
 export interface Terms {
   expiresMs?: number;
@@ -83,6 +83,15 @@ export class CardPayment implements Spending {
 
   get hasChangedPot(): boolean {
     return this.refundPot !== undefined;
+  }
+
+  /** Whether it has ended, with all that the shop has collected. */
+  isSettledFor(collectedCents: number): boolean {
+    return this.#isOver && this.#settledCents === collectedCents;
+  }
+
+  includes(payment: object): boolean {
+    return this.parts.some((part) => part === payment);
   }
 
   check(): Outcome {
@@ -198,7 +207,8 @@ export class CardPayment implements Spending {
   }
 
   refund(cents: number): void {
-    this.refunds.given.push({ priceCents: cents, cents });
+    this.refunds.given.push({ by: 'shop', priceCents: cents, cents });
+    this.#account.remedies.noteChange(this, { isFromPayee: true });
     this.#account.credit(cents, this.pot);
     if (this.refundPot) this.#account.note('refund after a change of pot');
   }
@@ -206,7 +216,8 @@ export class CardPayment implements Spending {
   reverseRefund(priceCents: number): void {
     const cents = this.#account.takeRefundBack(priceCents, this.pot);
 
-    this.refunds.takenBack.push({ priceCents, cents });
+    this.refunds.takenBack.push({ by: 'shop', priceCents, cents });
+    this.#account.remedies.noteChange(this, { isFromPayee: false });
   }
 
   #rowOf(pot: Pot, cents: number, state: Part['state']): Part {

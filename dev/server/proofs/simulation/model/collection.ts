@@ -137,7 +137,7 @@ export class Collection {
     limit.countCollection(cents);
     creditor.lastPaidDay = calendar.today;
 
-    this.payment = { id, pot, cents, day: calendar.today, state: 'booked' };
+    this.payment = { id, pot, cents, priceCents: cents, day: calendar.today, state: 'booked' };
     this.state = 'paid';
     this.reports.push('paid');
     if (!this.isWaiting) return inbox.onlyPush();
@@ -153,6 +153,7 @@ export class Collection {
     this.#account.credit(payment.cents, payment.pot);
     this.#account.limit.countCollection(-payment.cents, payment.day);
     payment.state = 'reversed';
+    this.#account.remedies.noteChange(payment, { isFromPayee: true });
     this.state = state;
     this.#account.listIfClosed('return');
   }

@@ -5,29 +5,51 @@ export interface Booking {
   cents: number;
 }
 
-/** The refunds of one card payment, and which of its parts they are for. */
+export type Refunder = 'shop' | 'dispute' | 'operator';
+
+type Refund = Booking & { by: Refunder };
+
+/** The refunds of one payment by any route, and which of its parts they are for. */
 export class Refunds {
-  readonly given: Booking[] = [];
-  readonly takenBack: Booking[] = [];
+  readonly given: Refund[] = [];
+  readonly takenBack: Refund[] = [];
 
   get standingCents(): number {
-    const priceOf = (bookings: Booking[]): number =>
-      bookings.reduce((total, { priceCents }) => total + priceCents, 0);
-
     return Math.max(0, priceOf(this.given) - priceOf(this.takenBack));
+  }
+
+  netCentsBy(refunder: Refunder): number {
+    const isTheirs = ({ by }: Refund): boolean => by === refunder;
+
+    return priceOf(this.given.filter(isTheirs)) - priceOf(this.takenBack.filter(isTheirs));
   }
 
   /** What a part still costs its pot, after the refunds and then what friends have paid back. */
   leftOf(part: Booking, parts: Booking[], paidBackCents: number): number {
-    const inFull = (bookings: Booking[]): Map<Booking, number> =>
-      new Map(bookings.map((booking) => [booking, booking.cents]));
+    const deductions = this.#standingBy('cents');
 
-    const deductions = deduct(inFull(this.given), inFull(this.takenBack));
     // No part has this price, so it goes to the oldest.
     deductions.set({ priceCents: 0, cents: paidBackCents }, paidBackCents);
 
-    return deduct(inFull(parts), deductions).get(part) ?? 0;
+    return deduct(measured(parts, 'cents'), deductions).get(part) ?? 0;
   }
+
+  /** What of a part's price has not come back, whether its pot covered that or not. */
+  refundableOf(part: Booking, parts: Booking[]): number {
+    return deduct(measured(parts, 'priceCents'), this.#standingBy('priceCents')).get(part) ?? 0;
+  }
+
+  #standingBy(measure: keyof Booking): Map<Booking, number> {
+    return deduct(measured(this.given, measure), measured(this.takenBack, measure));
+  }
+}
+
+export function priceOf(bookings: Booking[]): number {
+  return bookings.reduce((total, { priceCents }) => total + priceCents, 0);
+}
+
+function measured(bookings: Booking[], measure: keyof Booking): Map<Booking, number> {
+  return new Map(bookings.map((booking) => [booking, booking[measure]]));
 }
 
 /** Each deduction counts for a booking of exactly its price, and then for the oldest. */

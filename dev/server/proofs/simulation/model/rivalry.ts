@@ -1,4 +1,5 @@
 import type { Account } from './account.ts';
+import { UNPAUSED_CENTS } from './pauses.ts';
 import type { Pot } from './pot.ts';
 
 /** What a bill that is due wants. */
@@ -8,6 +9,7 @@ export interface Demand {
   cents: number;
   /** Set for a move. */
   toPot?: Pot;
+  isToNewAccount?: boolean;
   /** If it were the only one. */
   canGo: boolean;
   /** For a collection, whose code would change if another took its money first. */
@@ -24,6 +26,7 @@ export function areRivals(account: Account, demands: Demand[], limitCents: numbe
     [...Map.groupBy(funded, ({ pot }) => pot)].some(([pot, own]) =>
       exceed(own, pot.balanceCents),
     ) ||
+    mayPauseEachOther(account, leaving) ||
     exceed(leaving, account.totalCents - account.owedCents) ||
     exceed(
       leaving.filter(({ canGo }) => canGo),
@@ -32,9 +35,21 @@ export function areRivals(account: Account, demands: Demand[], limitCents: numbe
   );
 }
 
+/** Each changes the total to new accounts, or the money that this total is held against. */
+function mayPauseEachOther({ pauses }: Account, leaving: Demand[]): boolean {
+  const toNew = leaving.filter(({ isToNewAccount }) => isToNewAccount);
+  const totalCents = pauses.earlierCents + centsOf(toNew);
+
+  return leaving.length > 1 && toNew.length > 0 && totalCents > UNPAUSED_CENTS;
+}
+
+function centsOf(demands: Demand[]): number {
+  return demands.reduce((total, { cents }) => total + cents, 0);
+}
+
 /** One bill alone has no rival, and nor have those of which none can go. */
 function exceed(demands: Demand[], availableCents: number): boolean {
-  const cents = demands.reduce((total, demand) => total + demand.cents, 0);
+  const cents = centsOf(demands);
 
   return demands.length > 1 && demands.some(({ canGo }) => canGo) && cents > availableCents;
 }

@@ -2,6 +2,7 @@ import type { Schedule as ShownSchedule } from '@pots/contract';
 import type { Account, Payment } from './account.ts';
 import { daysAfter, HOUR_MS, MORNING_HOUR, timeOn } from './calendar.ts';
 import { outcomeOf, type Outcome } from './outcome.ts';
+import type { SeenCheck } from './pauses.ts';
 import type { Pot } from './pot.ts';
 import { firstDayFrom, type Timing } from './rhythm.ts';
 
@@ -29,15 +30,19 @@ export class Schedule {
   skippedDay: string | null = null;
   isWaiting = false;
   timesPaid = 0;
+  /** When it was made or last changed. */
+  plannedMs = 0;
 
   readonly #account: Account;
   #paidDay = '';
+  #nameCheck: SeenCheck;
 
   constructor(account: Account, id: string, plan: Plan) {
     this.#account = account;
     this.id = id;
     this.plan = plan;
     this.nextDay = plan.firstDay;
+    this.#sign(plan);
   }
 
   get isMove(): boolean {
@@ -63,7 +68,7 @@ export class Schedule {
 
     return outcomeOf(
       typeof to === 'string'
-        ? this.#account.obstaclesToPaying(pot, cents)
+        ? { ...this.#account.obstaclesToPaying(pot, cents), account_locked: false }
         : this.#account.obstaclesToMoving(pot, to, cents),
     );
   }
@@ -90,6 +95,7 @@ export class Schedule {
   change(plan: Plan): void {
     if (this.state === 'active') this.#aimAt(this.nextDayUnder(plan));
     if (!this.#keepsDays(plan)) this.skippedDay = null;
+    this.#sign(plan);
     this.plan = plan;
   }
 
@@ -138,11 +144,17 @@ export class Schedule {
     const account = this.#account;
     const { pot, to, cents } = this.plan;
 
-    const payment = typeof to === 'string' ? account.startPayment(pot, cents) : undefined;
+    const payment =
+      typeof to === 'string'
+        ? account.pauses.startTransfer(pot, to, cents, this.#nameCheck)
+        : undefined;
     if (typeof to !== 'string') account.move(pot, to, cents);
 
     account.note(payment ? 'scheduled transfer made' : 'scheduled move made');
-    if (this.isWaiting) account.inbox.tell('bill_paid_late', payment ?? { cents });
+    if (payment && account.emergencyLock.holds) account.note('bill paid while locked');
+    // A paused one has not been paid yet, and has a message of its own.
+    if (payment?.pausedUntilMs) account.note('scheduled transfer paused');
+    else if (this.isWaiting) account.inbox.tell('bill_paid_late', payment ?? { cents });
     else account.inbox.onlyPush();
     if (!this.isWaiting && day < account.calendar.today)
       account.note('missed day paid after downtime');
@@ -151,6 +163,15 @@ export class Schedule {
     this.#markPaid(day);
 
     return payment;
+  }
+
+  /** It keeps the name check that the customer saw then, or else the one that it had for this payee. */
+  #sign({ to }: Plan): void {
+    const { calendar, pauses } = this.#account;
+    const kept = to === this.plan.to ? this.#nameCheck : undefined;
+
+    this.plannedMs = calendar.nowMs;
+    if (typeof to === 'string') this.#nameCheck = pauses.nameCheckOf(to) ?? kept;
   }
 
   #markPaid(day: string): void {

@@ -1,5 +1,6 @@
 import type { Payment } from './account.ts';
 import type { Pot } from './pot.ts';
+import { Refunds } from './refunds.ts';
 
 /** A whole payment, with all of its parts and refunds. That is what a customer splits. */
 export interface Spending {
@@ -9,10 +10,15 @@ export interface Spending {
   /** Where money for it comes back. */
   readonly pot: Pot;
   readonly hasChangedPot: boolean;
+  /** Those that are booked. */
+  readonly parts: Payment[];
+  readonly refunds: Refunds;
+  includes(payment: object): boolean;
 }
 
-/** A payment that has no parts, and comes back whole or not at all. */
+/** A payment that has no parts, and that its payee gives back whole or not at all. */
 export class PlainSpending implements Spending {
+  readonly refunds = new Refunds();
   readonly #payment: Payment;
 
   constructor(payment: Payment) {
@@ -20,11 +26,15 @@ export class PlainSpending implements Spending {
   }
 
   get costCents(): number {
-    return this.isUndone ? 0 : this.#payment.cents;
+    const { state, cents } = this.#payment;
+
+    return state === 'failed' || state === 'reversed'
+      ? 0
+      : Math.max(0, cents - this.refunds.standingCents);
   }
 
   get isUndone(): boolean {
-    return this.#payment.state === 'failed' || this.#payment.state === 'reversed';
+    return this.costCents === 0;
   }
 
   get pot(): Pot {
@@ -33,5 +43,13 @@ export class PlainSpending implements Spending {
 
   get hasChangedPot(): boolean {
     return this.#payment.hasChangedPot ?? false;
+  }
+
+  get parts(): Payment[] {
+    return this.#payment.state === 'booked' ? [this.#payment] : [];
+  }
+
+  includes(payment: object): boolean {
+    return payment === this.#payment;
   }
 }

@@ -2,6 +2,8 @@ import type { CardOrder, CardProcessor, Verdict } from '@pots/server/providers/c
 import type { Card } from '../model/account.ts';
 import type { OnlinePurchase } from '../model/online-purchase.ts';
 import type { Random } from '../../../stand-ins/random.ts';
+import type { Tally } from '../tally.ts';
+import type { DisputeDesk } from './dispute-desk.ts';
 import { Provider } from './provider.ts';
 
 interface Authentication {
@@ -14,6 +16,15 @@ interface Authentication {
 export class CardIssuer extends Provider implements CardProcessor {
   readonly #cards = new Map<string, { card: Card; last4: string; random: Random }>();
   readonly #authentications = new Map<string, Authentication>();
+
+  readonly fileChargeback: CardProcessor['fileChargeback'];
+  readonly withdrawChargeback: CardProcessor['withdrawChargeback'];
+
+  constructor(tally: Tally, chargebacks: DisputeDesk) {
+    super(tally);
+    this.fileChargeback = ({ paymentId, amountCents }) => chargebacks.file(paymentId, amountCents);
+    this.withdrawChargeback = ({ paymentId }) => chargebacks.withdraw(paymentId);
+  }
 
   /** The cards that it has yet to make or to block, and the verdicts that it waits for. */
   get awaitedCalls(): number {

@@ -38,6 +38,7 @@ export class CardSale {
   readonly #customer: Customer;
   readonly #random: Random;
   readonly #about: object;
+  #collectedCents = 0;
 
   constructor(
     customer: Customer,
@@ -124,6 +125,7 @@ export class CardSale {
     const units = foreignUnitsAt(this.shop, cents);
     const price = { cents, foreignUnits: units && this.#random.pick([units - 1, undefined]) };
     this.#customer.stage.providers.cardProcessor.receivedCents += cents;
+    this.#collectedCents += cents;
 
     return {
       ...this.#message('settlement', price, { isFinal, id: randomUUID() }),
@@ -179,6 +181,7 @@ export class CardSale {
       row && {
         payment: row,
         whole: this.payment,
+        route: 'chargeback',
         findTransactionId: () => this.#lookUp('pending', 0, row.cents),
       }
     );
@@ -206,15 +209,26 @@ export class CardSale {
   }
 
   #asPast(part: Part): PastPayment {
-    const { parts, refunds } = this.payment;
+    const { parts } = this.payment;
+    const customer = this.#customer;
+    const subject = {
+      type: 'chargeback',
+      accountId: customer.accountId,
+      paymentId: this.paymentId,
+    };
+    const disputed = { key: this.paymentId, from: 'chargebacks', subject } as const;
 
     return {
       payment: part,
       whole: this.payment,
       shop: this.shop,
       findTransactionId: () => this.#lookUp('booked', parts.indexOf(part), part.cents),
-      unrefundedCents: (paidBackCents) => refunds.leftOf(part, parts, paidBackCents),
+      route: 'chargeback',
+      askBack: (dispute) =>
+        customer.stage.providers.chargebacks.expect(customer, disputed, dispute),
+      isFinal: () => this.payment.isSettledFor(this.#collectedCents),
       giveBack: () => [this.refund(part.priceCents)],
+      refundByMistake: (cents) => [this.refund(cents), this.refundReversal(cents)],
       onPotChange: (pot) => {
         this.payment.refundPot = pot;
       },

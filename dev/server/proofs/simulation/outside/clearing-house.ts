@@ -1,5 +1,7 @@
+import type { NameCheck } from '@pots/contract';
 import type {
   Clearing,
+  NameQuestion,
   OutgoingTransfer,
   TransferOutcome,
   TransferReturn,
@@ -9,8 +11,11 @@ import type { Payment } from '../model/account.ts';
 import type { Random } from '../../../stand-ins/random.ts';
 import type { Tally } from '../tally.ts';
 import type { Collector } from './collector.ts';
+import type { DisputeDesk } from './dispute-desk.ts';
 import { deliver, post, type Message } from './network.ts';
 import { Provider } from './provider.ts';
+import type { RecallingBanks } from './recalling-banks.ts';
+import { nameCheckFor } from './strangers.ts';
 
 /** One of our IBANs that no customer has. */
 export const UNKNOWN_IBAN = 'NL82POTS9285523916';
@@ -28,14 +33,26 @@ interface Transfer {
   fate?: Fate;
 }
 
+interface Departments {
+  collector: Collector;
+  recalls: DisputeDesk;
+  recallingBanks: RecallingBanks;
+}
+
 export class ClearingHouse extends Provider implements Clearing {
   readonly #transfers = new Map<string, Transfer>();
   readonly #misaddressed = new Map<string, { cents: number; random: Random }>();
   readonly reportCollection: Collector['reportCollection'];
+  readonly recallTransfer: Clearing['recallTransfer'];
+  readonly claimCollection: Clearing['claimCollection'];
+  readonly answerRecall: Clearing['answerRecall'];
 
-  constructor(tally: Tally, collector: Collector) {
+  constructor(tally: Tally, { collector, recalls, recallingBanks }: Departments) {
     super(tally);
     this.reportCollection = (report) => collector.reportCollection(report);
+    this.recallTransfer = ({ txId }) => recalls.file(txId);
+    this.claimCollection = ({ id }) => recalls.file(id);
+    this.answerRecall = (answer) => recallingBanks.answerRecall(answer);
   }
 
   get awaitedCalls(): number {
@@ -60,6 +77,19 @@ export class ClearingHouse extends Provider implements Clearing {
     return [newsOf(transfer, 'returned')];
   }
 
+  /** Undefined unless the payment goes to another bank. */
+  failureOf({ id = '' }: Payment): Message | undefined {
+    const transfer = this.#transfers.get(id);
+
+    return transfer && newsOf(transfer, 'failed');
+  }
+
+  async checkName({ payeeIban }: NameQuestion): Promise<NameCheck> {
+    this.pickUp();
+
+    return nameCheckFor(payeeIban);
+  }
+
   async sendTransfer(call: OutgoingTransfer): Promise<void> {
     this.pickUp();
 
@@ -69,6 +99,10 @@ export class ClearingHouse extends Provider implements Clearing {
       transfer.payer.iban === call.payerIban &&
       transfer.payeeIban === call.payeeIban;
     if (!isExpected) this.complain('No such transfer is pending', call);
+    if (transfer.payment.pausedUntilMs) this.complain('This transfer is paused', call);
+    if (transfer.payer.account.pauses.cancelled.includes(transfer.payment)) {
+      this.complain('This transfer was cancelled', call);
+    }
 
     const { payer, random, fate } = transfer;
     if (fate) post(payer, random, [newsOf(transfer, fate)]);

@@ -3,8 +3,10 @@ import {
   AUTHENTICATION_CALLBACK_PATH,
   CARD_CALLBACK_PATH,
 } from '@pots/server/providers/card-processor.ts';
+import { CHARGEBACK_CALLBACK_PATH } from '@pots/server/providers/chargebacks.ts';
 import { CLEARING_CALLBACK_PATH } from '@pots/server/providers/clearing.ts';
 import { COLLECTIONS_CALLBACK_PATH } from '@pots/server/providers/collections.ts';
+import { RECALLS_CALLBACK_PATH } from '@pots/server/providers/recalls.ts';
 import { asCallback, jsonPost } from '../../../harness/raw-requests.ts';
 import { expectOutcome, type Customer } from '../customer.ts';
 import type { Outcome } from '../model/outcome.ts';
@@ -18,12 +20,21 @@ const LATE_TURNS = 60;
 /** What a provider tells the bank about one customer's money, with the model's rule for it. */
 export interface Message {
   name: string;
-  from: 'clearing' | 'collector' | 'cardProcessor' | 'authenticator' | 'ideal';
+  from:
+    | 'clearing'
+    | 'collector'
+    | 'recalls'
+    | 'cardProcessor'
+    | 'chargebacks'
+    | 'authenticator'
+    | 'ideal';
   input: object;
   /** The provider does not send it until it gets 200, so the bank must manage without. */
   mayBeDropped?: boolean;
   /** Changes the model when the first copy arrives. Returns the answer, unless that is "done". */
   apply(): Outcome | void;
+  /** For one of which each further copy makes the bank look again. */
+  applyAgain?(): void;
   /** What the model said of the first copy. Every other must get the same answer. */
   predicted?: Outcome;
   /** For what an answer holds beside its outcome. */
@@ -78,6 +89,7 @@ export async function deliver(customer: Customer, message: Message): Promise<voi
 }
 
 export function predict({ account }: Customer, message: Message): Outcome {
+  if (message.predicted) message.applyAgain?.();
   message.predicted ??= message.apply() ?? 'done';
   account.endStep();
 
@@ -93,6 +105,8 @@ export async function transmit(
   const { path, secret } = {
     clearing: { path: CLEARING_CALLBACK_PATH, secret: settings.clearingSecret },
     collector: { path: COLLECTIONS_CALLBACK_PATH, secret: settings.clearingSecret },
+    recalls: { path: RECALLS_CALLBACK_PATH, secret: settings.clearingSecret },
+    chargebacks: { path: CHARGEBACK_CALLBACK_PATH, secret: settings.cardSecret },
     cardProcessor: { path: CARD_CALLBACK_PATH, secret: settings.cardSecret },
     authenticator: { path: AUTHENTICATION_CALLBACK_PATH, secret: settings.cardSecret },
     ideal: { path: TOPUP_WEBHOOK_PATH, secret: undefined },
