@@ -5,6 +5,8 @@ import { cents, id, nothing } from '../fields.ts';
 const looseEndsSchema = z.object({
   unpaidInterestCents: cents,
   owedCents: cents,
+  /** Refunds for now, which their disputes may still take back. */
+  provisionalCents: cents,
   balanceCents: cents,
   pendingPayments: z.int(),
   schedules: z.int(),
@@ -51,6 +53,7 @@ export const closingEndpoints = {
       'interest_under_way',
       'interest_unpaid',
       'debt_unpaid',
+      'refund_provisional',
       'account_not_empty',
       'payment_pending',
       'bills_scheduled',

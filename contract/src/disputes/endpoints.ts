@@ -16,6 +16,8 @@ const paymentHelpSchema = z.object({
   reasons: z.array(z.enum(disputeReasons)),
   /** What has not come back by any route, which is the most that can be claimed. */
   disputableCents: cents,
+  /** How it would be asked back. Null where there are no reasons. */
+  route: disputeSchema.shape.route.nullable(),
   /** Another payment of the same amount to the same party, at most three days apart. */
   twin: transactionSchema.nullable(),
   /** Also for a refund that a dispute made, or took back. */

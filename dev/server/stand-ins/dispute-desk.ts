@@ -16,6 +16,7 @@ export async function answerOrFail(mode: DeskMode, options?: Partial<CallOptions
   if (mode === 'down') throw new Error('The dispute desk is down');
   if (mode !== 'hang') return;
 
+  options?.signal?.throwIfAborted();
   await new Promise((_resolve, reject) => {
     options?.signal?.addEventListener('abort', () => reject(new Error('The call was given up')));
   });

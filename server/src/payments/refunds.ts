@@ -42,6 +42,18 @@ export function refundableCents(part: RelatedRow, related: RelatedRow[]): number
   return leftOf(part, afterRefunds(related, withDebt)) ?? 0;
 }
 
+/** What these rows gave the customer, less what they took, also as a debt. */
+export function netCents(rows: RelatedRow[]): number {
+  return rows.reduce((total, { amountCents, owedCents }) => total + amountCents - owedCents, 0);
+}
+
+/** What operators have given back outside a dispute, and the bank has not taken back. */
+export function correctedCents(related: RelatedRow[]): number {
+  const kinds: RelatedRow['kind'][] = ['correction_credit', 'correction_debit'];
+
+  return Math.max(0, netCents(related.filter(({ kind }) => kinds.includes(kind))));
+}
+
 /** How much of one part's price has been refunded, whether its pot covered that or not. */
 export function refundedOfPrice(part: RelatedRow, related: RelatedRow[]): number {
   return withDebt(part) - (leftOf(part, afterRefunds(related, withDebt)) ?? withDebt(part));
@@ -117,6 +129,6 @@ function leftIn(portions: Portion[]): number {
   return portions.reduce((total, { leftCents }) => total + leftCents, 0);
 }
 
-function oldestFirst(rows: RelatedRow[]): RelatedRow[] {
+export function oldestFirst(rows: RelatedRow[]): RelatedRow[] {
   return rows.toSorted((a, b) => a.id.localeCompare(b.id));
 }

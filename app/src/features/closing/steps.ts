@@ -19,13 +19,14 @@ export interface Step {
 
 /**
  * What must happen before closing, in the order that takes a single transfer. Bills stop for good,
- * so only after the wait for a lock, but before a schedule could undo the gathering.
+ * so only after the wait for a dispute or a lock, but before a schedule could undo the gathering.
  */
 export function useSteps(
   looseEnds: LooseEnds,
   { gather, reviewBills }: Record<'gather' | 'reviewBills', () => void>,
 ): Step[] {
   const steps = [
+    useDisputeStep(looseEnds),
     useLockStep(),
     useBillsStep(looseEnds, reviewBills),
     ...useGatherSteps(looseEnds, gather),
@@ -39,6 +40,23 @@ export function useSteps(
   if (newlyMet) setMet([...met, newlyMet.title]);
 
   return steps.filter(({ title, isRare }) => !isRare || met.includes(title));
+}
+
+function useDisputeStep({ provisionalCents }: LooseEnds): Step {
+  const { t } = useTranslation('closing', { keyPrefix: 'disputes' });
+  const { money } = useFormat();
+  const navigation = useNavigation();
+
+  return {
+    title: t('title'),
+    icon: 'waiting',
+    isRare: true,
+    toDo: provisionalCents > 0 && {
+      text: t('toDo', { amount: money(provisionalCents) }),
+      label: t('action'),
+      onPress: () => navigation.navigate('Disputes'),
+    },
+  };
 }
 
 function useLockStep(): Step {

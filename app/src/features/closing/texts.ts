@@ -3,6 +3,11 @@ import type { Translation } from '../../i18n/translation.ts';
 export const en = {
   title: 'Close account',
   intro: 'Your account can close once it is empty. Your statements stay available.',
+  disputes: {
+    title: 'Let your dispute finish',
+    toDo: '{{amount}} is only yours for now',
+    action: 'See your disputes',
+  },
   locks: {
     title: 'Unlock your pots',
     locked: '{{pot}} is locked until {{date}}',
@@ -55,6 +60,11 @@ export const en = {
 export const nl: Translation<typeof en> = {
   title: 'Rekening opheffen',
   intro: 'Je kunt je rekening opheffen zodra die leeg is. Je afschriften blijven beschikbaar.',
+  disputes: {
+    title: 'Wacht je bezwaar af',
+    toDo: '{{amount}} is nog maar voorlopig van jou',
+    action: 'Bekijk je bezwaren',
+  },
   locks: {
     title: 'Haal potjes van het slot',
     locked: '{{pot}} zit op slot tot {{date}}',

@@ -1,5 +1,5 @@
 import { expect, test } from '@jest/globals';
-import { parseClaim, safeguardsFor } from './advice.ts';
+import { outlookOf, parseClaim, safeguardsFor } from './advice.ts';
 
 test.each([
   ['card_payment', 'not_me', ['card']],
@@ -26,3 +26,20 @@ test.each([
 ] as const)('of €42, %s with "%s" claims %j', (reason, text, claim) => {
   expect(parseClaim(text, reason, 42_00)).toMatchObject(claim);
 });
+
+test.each([
+  ['card_payment', 'charged_twice', 'chargeback', 'card'],
+  ['card_payment', 'not_me', 'chargeback', 'notMe'],
+  ['card_payment', 'not_me', 'review', 'review'],
+  ['transfer_out', 'scammed', 'recall', 'transferScam'],
+  ['transfer_out', 'scammed', 'review', 'review'],
+  ['direct_debit', 'not_me', 'claim', 'directDebit'],
+  ['direct_debit', 'not_me', 'review', 'review'],
+  ['ideal_payment', 'not_received', 'review', 'ideal'],
+  ['ideal_payment', 'scammed', 'review', 'review'],
+] as const)(
+  'a %s that is reported as %s, by %s, has the outlook %s',
+  (kind, reason, route, outlook) => {
+    expect(outlookOf({ kind }, reason, route)).toBe(outlook);
+  },
+);

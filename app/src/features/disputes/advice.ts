@@ -1,4 +1,10 @@
-import { canDisputePart, type DisputeReason, parseAmount, type Transaction } from '@pots/contract';
+import {
+  canDisputePart,
+  type DisputeReason,
+  type DisputeRoute,
+  parseAmount,
+  type Transaction,
+} from '@pots/contract';
 import type { Checked } from '../../ui/form.tsx';
 
 type Payment = Pick<Transaction, 'kind'>;
@@ -21,11 +27,14 @@ export function safeguardsFor(
 export function outlookOf(
   { kind }: Payment,
   reason: DisputeReason,
-): 'card' | 'cardScam' | 'transfer' | 'transferScam' | 'notMe' | 'directDebit' | 'ideal' {
+  route: DisputeRoute | null,
+):
+  'card' | 'cardScam' | 'transfer' | 'transferScam' | 'notMe' | 'directDebit' | 'ideal' | 'review' {
+  if (kind === 'ideal_payment' && reason !== 'not_me' && reason !== 'scammed') return 'ideal';
+  if (route === 'review') return 'review';
   if (kind === 'direct_debit') return 'directDebit';
   if (reason === 'not_me') return 'notMe';
   if (kind === 'card_payment') return reason === 'scammed' ? 'cardScam' : 'card';
-  if (kind === 'ideal_payment') return 'ideal';
 
   return reason === 'scammed' ? 'transferScam' : 'transfer';
 }

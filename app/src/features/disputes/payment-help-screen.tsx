@@ -57,6 +57,7 @@ function Choices({ payment }: { payment: Transaction }): ReactNode {
   // One from a newer server has no words here.
   const reasons = help?.reasons.filter((reason) => reason in ICONS) ?? [];
   const isLeaving = payment.kind === 'transfer_out' && payment.state === 'pending';
+  const ask = help?.dispute && reasons.length === 0 ? 'change' : 'other';
 
   return (
     <>
@@ -80,7 +81,11 @@ function Choices({ payment }: { payment: Transaction }): ReactNode {
         </Section>
       )}
       <Card>
-        <AskUsRow transactionId={payment.id} title={t('other.title')} subtitle={t('other.text')} />
+        <AskUsRow
+          transactionId={payment.id}
+          title={t(`${ask}.title`)}
+          subtitle={t(`${ask}.text`)}
+        />
       </Card>
     </>
   );

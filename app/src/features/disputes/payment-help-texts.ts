@@ -14,6 +14,10 @@ export const en = {
     unknown: 'Something else',
   },
   other: { title: 'Something else', text: 'Write to us about this payment' },
+  change: {
+    title: 'Add or change something',
+    text: 'You can report a payment once, so write to us',
+  },
   situation: {
     reserved: {
       title: 'This is only reserved',
@@ -74,11 +78,13 @@ export const en = {
     transferScam:
       'We report it as fraud and ask it back. Scammers move money on fast, so it is often gone. Report it to the police too, and pay nobody who offers to get it back.',
     notMe:
-      'We find out how this payment was made, and try to get it back. If you did not authorise it, we normally refund it. Report it to the police too.',
+      'We ask it back, which can take weeks. One of us also reads your report, and decides whether we refund it before then. Report it to the police too.',
     directDebit:
-      'We ask the business to show that you gave permission. If it cannot, you get the money back. This can take a month or more.',
+      'We ask it back from the bank of the business, which may say no if you did give permission. This can take a month or more.',
     ideal:
-      'An iDEAL payment cannot be reversed, so ask the shop first. We look into it, but can seldom get the money back without them.',
+      'An iDEAL payment cannot be reversed, so ask the shop first. One of us reads your report, and decides whether we refund it.',
+    review:
+      'We have no way to ask this payment back. One of us reads your report, and decides whether we refund it. If it was fraud, report it to the police too.',
   },
   submit: 'Ask {{amount}} back',
   submitSome: 'Ask money back',
@@ -98,6 +104,10 @@ export const nl: Translation<typeof en> = {
     unknown: 'Iets anders',
   },
   other: { title: 'Iets anders', text: 'Schrijf ons over deze betaling' },
+  change: {
+    title: 'Iets aanvullen of wijzigen',
+    text: 'Je kunt een betaling één keer melden, dus schrijf ons',
+  },
   situation: {
     reserved: {
       title: 'Dit is alleen gereserveerd',
@@ -158,11 +168,13 @@ export const nl: Translation<typeof en> = {
     transferScam:
       'We melden het als fraude en vragen het terug. Oplichters sluizen geld snel door, dus vaak is het al weg. Doe ook aangifte, en betaal niemand die aanbiedt het terug te halen.',
     notMe:
-      'We zoeken uit hoe deze betaling is gedaan, en proberen het geld terug te halen. Heb je er niet mee ingestemd, dan vergoeden we het normaal gesproken. Doe ook aangifte.',
+      'We vragen het terug, en dat kan weken duren. Een van ons leest ook je melding, en beslist of we het eerder vergoeden. Doe ook aangifte.',
     directDebit:
-      'We vragen het bedrijf je machtiging te laten zien. Kan het dat niet, dan krijg je het geld terug. Dit kan een maand of langer duren.',
+      'We vragen het terug bij de bank van het bedrijf. Die kan nee zeggen als je wel een machtiging gaf. Dit kan een maand of langer duren.',
     ideal:
-      'Een betaling met iDEAL is niet terug te draaien, dus vraag het eerst aan de winkel. We zoeken het uit, maar zonder de winkel krijgen we het geld zelden terug.',
+      'Een betaling met iDEAL is niet terug te draaien, dus vraag het eerst aan de winkel. Een van ons leest je melding, en beslist of we het vergoeden.',
+    review:
+      'We kunnen deze betaling niet terugvragen. Een van ons leest je melding, en beslist of we het vergoeden. Was het fraude, doe dan ook aangifte.',
   },
   submit: 'Vraag {{amount}} terug',
   submitSome: 'Vraag geld terug',

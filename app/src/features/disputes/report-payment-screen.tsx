@@ -57,7 +57,7 @@ function Report({ payment, help, reason }: Props): ReactNode {
   const { money, typedMoney } = useFormat();
   const isOffline = useIsOffline();
   const open = useOpenDispute();
-  const { disputableCents, twin, reasons } = help;
+  const { disputableCents, twin, reasons, route } = help;
   // One that ended before anyone was asked leaves room for a new one.
   const dispute = reasons.length === 0 ? help.dispute : null;
   useMoveOnTo(dispute?.id);
@@ -123,7 +123,10 @@ function Report({ payment, help, reason }: Props): ReactNode {
         />
       )}
       <Card>
-        <Paragraph title={t('outlook.title')} text={t(`outlook.${outlookOf(payment, reason)}`)} />
+        <Paragraph
+          title={t('outlook.title')}
+          text={t(`outlook.${outlookOf(payment, reason, route)}`)}
+        />
       </Card>
       <TextField
         label={t('explanation.label')}

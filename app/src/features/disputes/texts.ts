@@ -8,7 +8,7 @@ export const en = {
       text: 'It has only reserved the money. If it collects it, we ask it back. If not, it comes back by itself.',
     },
     asked: {
-      title: 'We are asking {{amount}} back',
+      title: 'We are asking {{missing}} back',
       text: 'You get a message when there is news.',
     },
     in_review: {
@@ -25,20 +25,20 @@ export const en = {
       text: 'That ends this dispute.',
     },
     lost: {
-      title: 'We could not get {{amount}} back',
+      title: 'We could not get {{missing}} back',
       text: 'The other side said no. If you think that is wrong, write to us.',
     },
     rejected: {
       title: 'We turned this down',
       text: 'If you think that is wrong, write to us.',
     },
-    withdrawn: { title: 'You withdrew this dispute', text: 'We no longer ask the money back.' },
+    withdrawn: { title: 'You withdrew this dispute', text: 'If you did not mean to, write to us.' },
     unknown: { title: 'Status unknown', text: 'Update the app to see where this stands.' },
   },
   asking: {
     chargeback: 'The card network asks the shop. You get a message when there is news.',
     recall: 'Whoever received it is asked to agree. You get a message when there is news.',
-    claim: 'The business has to show your permission. You get a message when there is news.',
+    claim: 'We ask the bank of the business. You get a message when there is news.',
   },
   holding: {
     nothingYet: { title: 'Nothing is back yet', text: 'What comes back goes to {{pot}}.' },
@@ -55,7 +55,7 @@ export const en = {
       title: '{{amount}} came back another way',
       text: 'For example as a refund, or because it was never collected.',
     },
-    takenBack: { title: 'We took {{amount}} back', text: 'We had given you that in advance.' },
+    takenBack: { title: 'We took {{amount}} back', text: 'We had refunded that earlier.' },
   },
   hearBy: 'You hear more by {{date}}',
   isLate: 'Sorry, you should have heard by {{date}}',
@@ -81,7 +81,7 @@ export const en = {
   withdraw: {
     action: 'Withdraw this dispute',
     question: 'Withdraw this dispute?',
-    text: 'We stop asking the money back. You cannot report this payment again.',
+    text: 'We stop working on it, and you cannot undo that. To change the reason or the amount, write to us instead.',
     takeBack: 'In {{days}} days we take back the {{amount}} that you got in advance',
     confirm: 'Withdraw',
     keep: 'Keep it going',
@@ -106,7 +106,10 @@ export const nl: Translation<typeof en> = {
       title: 'We wachten op de winkel',
       text: 'Die heeft het geld alleen gereserveerd. Int de winkel het, dan vragen we het terug. Zo niet, dan komt het vanzelf terug.',
     },
-    asked: { title: 'We vragen {{amount}} terug', text: 'Is er nieuws, dan krijg je een bericht.' },
+    asked: {
+      title: 'We vragen {{missing}} terug',
+      text: 'Is er nieuws, dan krijg je een bericht.',
+    },
     in_review: {
       title: 'We zoeken het uit',
       text: 'Een van ons beslist, en je krijgt een bericht.',
@@ -121,7 +124,7 @@ export const nl: Translation<typeof en> = {
       text: 'Daarmee is dit bezwaar afgerond.',
     },
     lost: {
-      title: 'We kregen {{amount}} niet terug',
+      title: 'We kregen {{missing}} niet terug',
       text: 'De andere kant zei nee. Vind je dat onterecht, schrijf ons dan.',
     },
     rejected: {
@@ -130,7 +133,7 @@ export const nl: Translation<typeof en> = {
     },
     withdrawn: {
       title: 'Je hebt dit bezwaar ingetrokken',
-      text: 'We vragen het geld niet meer terug.',
+      text: 'Was dat niet je bedoeling, schrijf ons dan.',
     },
     unknown: {
       title: 'Status onbekend',
@@ -141,7 +144,7 @@ export const nl: Translation<typeof en> = {
     chargeback:
       'Het kaartnetwerk vraagt het aan de winkel. Is er nieuws, dan krijg je een bericht.',
     recall: 'De ontvanger moet ermee instemmen. Is er nieuws, dan krijg je een bericht.',
-    claim: 'Het bedrijf moet je machtiging laten zien. Is er nieuws, dan krijg je een bericht.',
+    claim: 'We vragen het aan de bank van het bedrijf. Is er nieuws, dan krijg je een bericht.',
   },
   holding: {
     nothingYet: { title: 'Er is nog niets terug', text: 'Wat terugkomt, gaat naar {{pot}}.' },
@@ -158,7 +161,7 @@ export const nl: Translation<typeof en> = {
       title: '{{amount}} kwam langs een andere weg terug',
       text: 'Bijvoorbeeld als terugbetaling, of omdat het nooit is geïnd.',
     },
-    takenBack: { title: 'We namen {{amount}} terug', text: 'Dat hadden we voorgeschoten.' },
+    takenBack: { title: 'We namen {{amount}} terug', text: 'Dat hadden we eerder vergoed.' },
   },
   hearBy: 'Je hoort uiterlijk {{date}} meer',
   isLate: 'Sorry, je had uiterlijk {{date}} iets moeten horen',
@@ -184,7 +187,7 @@ export const nl: Translation<typeof en> = {
   withdraw: {
     action: 'Bezwaar intrekken',
     question: 'Dit bezwaar intrekken?',
-    text: 'We vragen het geld dan niet meer terug. Je kunt deze betaling niet opnieuw melden.',
+    text: 'We doen er dan niets meer mee, en dat kun je niet terugdraaien. Wil je de reden of het bedrag wijzigen, schrijf ons dan.',
     takeBack: 'Over {{days}} dagen nemen we de voorgeschoten {{amount}} terug',
     confirm: 'Intrekken',
     keep: 'Laten doorlopen',

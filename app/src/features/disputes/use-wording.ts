@@ -24,7 +24,11 @@ export function useWording(dispute: Dispute): Wording {
 
   const { route, claimedCents, finalCents, cameBackCents, takeBackOn, deadline } = dispute;
   const standing = standingOf(dispute);
-  const amounts = { amount: money(claimedCents), back: money(finalCents + cameBackCents) };
+  const amounts = {
+    amount: money(claimedCents),
+    missing: money(claimedCents - cameBackCents),
+    back: money(finalCents + cameBackCents),
+  };
 
   return {
     title: t(`standing.${standing}.title`, amounts),

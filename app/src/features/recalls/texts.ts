@@ -24,7 +24,7 @@ export const en = {
     fraud: 'They say it was fraud',
     unspecified: 'They gave no reason',
   },
-  unchecked: 'This comes from the sender’s bank. We have not checked it.',
+  unchecked: 'We only pass this on, and have not checked it.',
   notByHand: {
     title: 'Never also send it back yourself',
     text: 'Answer only here. Whoever asks for a transfer or sends a payment link may want to be paid twice.',
@@ -38,7 +38,7 @@ export const en = {
   refuse: {
     action: 'Keep the money',
     question: 'Keep the money?',
-    text: 'We tell the other bank no, and you cannot change that. If the money was not meant for you, the sender can still claim it from you.',
+    text: 'We pass on your no, and you cannot change that. If the money was not meant for you, the sender can still claim it from you.',
     confirm: 'Say no',
   },
   ask: 'Ask us about it',
@@ -71,7 +71,7 @@ export const nl: Translation<typeof en> = {
     fraud: 'Het zou om fraude gaan',
     unspecified: 'Er is geen reden gegeven',
   },
-  unchecked: 'Dit komt van de bank van de afzender. Wij hebben het niet nagegaan.',
+  unchecked: 'We geven dit alleen door, en hebben het niet nagegaan.',
   notByHand: {
     title: 'Maak het nooit ook zelf over',
     text: 'Antwoord alleen hier. Wie om een overboeking vraagt of een betaallink stuurt, wil misschien twee keer geld.',
@@ -85,7 +85,7 @@ export const nl: Translation<typeof en> = {
   refuse: {
     action: 'Geld houden',
     question: 'Het geld houden?',
-    text: 'We zeggen nee tegen de andere bank, en dat kun je niet meer veranderen. Was het geld niet voor jou, dan kan de afzender het nog steeds van je eisen.',
+    text: 'We geven je nee door, en dat kun je niet meer veranderen. Was het geld niet voor jou, dan kan de afzender het nog steeds van je eisen.',
     confirm: 'Zeg nee',
   },
   ask: 'Vraag het ons',

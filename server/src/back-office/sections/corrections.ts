@@ -20,10 +20,12 @@ import { amountAndReason, CORRECTIONS, reasonOnly } from './correction-forms.ts'
 import { lateTransfer, lateTransferPart } from './correction-late-transfers.ts';
 import { refund, refundPage } from './correction-refunds.ts';
 import { settlement, settlementPage, settlementSchema } from './correction-settlements.ts';
+import { undo, undoLink, undoPage } from './correction-undo.ts';
 
 const KINDS: Record<ListedCorrection['kind'], string> = {
   refund: 'Refund',
   credit: 'Credit',
+  undo: 'Mistake, taken back',
   write_off: 'Write-off',
   late_transfer: 'Failed transfer, taken again',
   second_refund: 'Second refund, taken back',
@@ -37,7 +39,7 @@ const querySchema = z.object({
 
 export const correctionsSection: Section = {
   menu: { group: 'Records', label: 'Corrections', path: '/corrections', right: 'serve_customers' },
-  approvals: [refund, credit, writeOff, lateTransfer, settlement],
+  approvals: [refund, credit, undo, writeOff, lateTransfer, settlement],
   caseParts: { contradicting_outcome: lateTransferPart, differs_from_provider: lateTransferPart },
 
   routes(needing) {
@@ -57,6 +59,13 @@ export const correctionsSection: Section = {
         }),
       );
     }
+
+    needing(undo.right).formPage('/corrections/:id/undo', undoPage);
+    needing(undo.right).form(
+      '/corrections/:id/undo',
+      { schema: reasonOnly, page: undoPage },
+      (visit, { reason }) => withApproval(visit, undo, { id: visit.id, reason }),
+    );
 
     needing(lateTransfer.right).form(
       '/exceptions/:id/put-right',
@@ -94,7 +103,9 @@ const listPage: Draw = async ({ context, query }) => {
         What: (correction) => html`${kindOf(correction)} <small>${correction.reason}</small>`,
         For: partyOf,
         Amount: ({ amountCents }) => euros(amountCents),
-        State: stateOf,
+        State: (correction) =>
+          html`${stateOf(correction)}
+          ${may(context, undo.right) && undoLink(correction, corrections)}`,
         By: ({ operatorName, createdAt }) =>
           html`${operatorName ?? 'The bank itself'} <small>${time(createdAt)}</small>`,
       })}

@@ -2,9 +2,11 @@ import { randomUUID } from 'node:crypto';
 import { limits, Refusal } from '@pots/contract';
 import { html } from 'hono/html';
 import { z } from 'zod';
+import { findRefundable } from '../../banking/corrections/situations.ts';
 import { allows, unsettledCents } from '../../banking/disputes/operations/rulings.ts';
 import { listDisputeFiles } from '../../banking/disputes/queue.ts';
 import { findDisputeFile, rule } from '../../banking/disputes/rule.ts';
+import { ALONE_UP_TO_CENTS } from '../../identity/operators/approvals.ts';
 import { euros } from '../../platform/euros.ts';
 import { checked } from '../../platform/http/problems.ts';
 import { withApproval } from '../pages/approvals.ts';
@@ -49,11 +51,14 @@ const disputeRefund = approvalKind({
     const file = await findDisputeFile(context, disputeId);
     const { dispute, customer } = file;
     const term = type === 'for_now' ? 'for now' : 'for good';
+    const { correctedCents } = await findRefundable(context.db, dispute.paymentId);
+    const earlier = correctedCents > 0 ? `, on top of ${euros(correctedCents)} before` : '';
 
     return {
-      summary: `Refund ${euros(amountCents)} ${term} to ${customer.name}, who disputes a payment to ${payeeOf(file)} (${reasonOf(dispute).toLowerCase()}): ${note}`,
+      summary: `Refund ${euros(amountCents)} ${term} to ${customer.name}, who disputes a payment to ${payeeOf(file)} (${reasonOf(dispute).toLowerCase()})${earlier}: ${note}`,
       customerId: customer.id,
-      amountCents,
+      // The parts of one payment add up, by whichever route they are refunded.
+      ...(correctedCents + amountCents <= ALONE_UP_TO_CENTS && { amountCents }),
     };
   },
 

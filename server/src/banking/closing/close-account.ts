@@ -38,6 +38,7 @@ async function close(
   const left = await readLooseEnds(transaction, clock, accountId);
   if (left.unpaidInterestCents > 0) throw new Refusal('interest_unpaid');
   if (left.owedCents > 0) throw new Refusal('debt_unpaid');
+  if (left.provisionalCents > 0) throw new Refusal('refund_provisional');
   if (left.balanceCents > 0) throw new Refusal('account_not_empty');
   if (left.pendingPayments > 0) throw new Refusal('payment_pending');
   if (left.schedules + left.announcedCollections > 0) throw new Refusal('bills_scheduled');

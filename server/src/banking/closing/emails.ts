@@ -34,15 +34,15 @@ export function lateChargeEmail(owedCents: number): LocalisedEmail {
 
   return localisedEmail({
     en: [
-      'A card payment reached your closed Pots account',
-      'A shop charged or refunded a card payment after your account had closed. You find it under Activity in the Pots app.',
+      'Something was booked on your closed Pots account',
+      'A card payment, a refund or a correction came after your account had closed. You find it under Activity in the Pots app.',
       isOwing
         ? `You now owe ${euros(owedCents, 'en')}. Write to us under Help in the app, and we tell you how to repay it.`
         : 'The money that was still in the account covers it.',
     ],
     nl: [
-      'Er kwam een pasbetaling op je opgeheven Pots-rekening',
-      'Een winkel heeft een pasbetaling afgeschreven of terugbetaald nadat je rekening was opgeheven. Je vindt die onder Activiteit in de Pots-app.',
+      'Er is iets geboekt op je opgeheven Pots-rekening',
+      'Er kwam nog een pasbetaling, terugbetaling of correctie nadat je rekening was opgeheven. Je vindt die onder Activiteit in de Pots-app.',
       isOwing
         ? `Er staat nu ${euros(owedCents, 'nl')} open. Schrijf ons onder Hulp in de app, dan laten we je weten hoe je dat aflost.`
         : 'Het geld dat nog op de rekening stond, is daar genoeg voor.',

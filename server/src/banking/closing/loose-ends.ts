@@ -1,4 +1,5 @@
 import { monthOf, type Day, type LooseEnds } from '@pots/contract';
+import { sql } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
 import type { Handler } from '../../bank/handler.ts';
 import { keyOfRequest, type IdempotencyKey } from '../../ledger/idempotency.ts';
@@ -67,11 +68,17 @@ export async function readLooseEnds(
     .where('paymentRequestId', 'is', null)
     .where('createdAt', '>', before(clock.now(), CHECKOUT_MS))
     .executeTakeFirstOrThrow();
+  const { provisionalCents } = await db
+    .selectFrom('disputes')
+    .select(sql<number>`coalesce(sum(advanced_cents), 0)::bigint`.as('provisionalCents'))
+    .where('accountId', '=', accountId)
+    .executeTakeFirstOrThrow();
   const balanceCents = pots.reduce((total, pot) => total + pot.balanceCents, 0);
 
   return {
     unpaidInterestCents,
     owedCents,
+    provisionalCents,
     balanceCents,
     pendingPayments: pendingPayments + openTopups,
     ...(await countBills(db, accountId)),

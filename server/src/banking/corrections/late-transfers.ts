@@ -10,7 +10,7 @@ type Case = Pick<Tables['cases'], 'kind' | 'reference'>;
 /** A callback's case names the payment, and the nightly comparison's names clearing's movement. */
 const PREFIXES = { contradicting_outcome: '', differs_from_provider: 'transfer ' };
 
-/** The failed transfer of a case that says that clearing has paid it. */
+/** The failed transfer of a case that says that clearing has paid it, unless it has come back since. */
 export async function findLateTransfer(
   { db }: Bank,
   { kind, reference }: Case,
@@ -21,16 +21,20 @@ export async function findLateTransfer(
   const id = z.uuid().safeParse(reference.slice(prefix.length)).data;
   if (!id) return undefined;
 
-  const itsReturn = db
+  const itsListedReturn = db
     .selectFrom('providerMovements')
     .select('reference')
     .where('reference', '=', `returned_transfer ${id}`);
+  const itsReportedReturn = db
+    .selectFrom('cases')
+    .select('reference')
+    .where((where) => where.and({ kind: 'failed_transfer_returned', reference: id }));
 
   const found = await db
     .selectFrom('payments')
     .select(paymentJson.as('payment'))
     .where('id', '=', id)
-    .where((where) => where.not(where.exists(itsReturn)))
+    .where((where) => where.not(where.exists(itsListedReturn).or(where.exists(itsReportedReturn))))
     .executeTakeFirst();
 
   return found && mayHaveArrived(found.payment) ? found.payment : undefined;

@@ -24,6 +24,10 @@ function inEnglish({ amountCents, owedCents, name, pot }: Corrected, say: Phrase
   return {
     refund: [`We refunded ${amount} of ${payment}`, arrived],
     credit: [`We added ${amount} to your account`, arrived],
+    undo: [
+      `We took back ${amount}`,
+      `We had given you that by mistake, and we are sorry. ${taken}`,
+    ],
     write_off: [`We wrote off ${amount} of your debt`, 'You do not have to repay that.'],
     late_transfer: [
       `Your transfer to ${name} arrived after all`,
@@ -49,6 +53,10 @@ function inDutch({ amountCents, owedCents, name, pot }: Corrected, say: Phrases)
   return {
     refund: [`We hebben ${amount} van ${payment} terugbetaald`, arrived],
     credit: [`We hebben ${amount} op je rekening bijgeschreven`, arrived],
+    undo: [
+      `We hebben ${amount} weer afgeschreven`,
+      `Dat hadden we je per vergissing gegeven, sorry daarvoor. ${taken}`,
+    ],
     write_off: [
       `We hebben ${amount} van je schuld kwijtgescholden`,
       'Dat hoef je niet af te lossen.',
@@ -65,6 +73,8 @@ function inDutch({ amountCents, owedCents, name, pot }: Corrected, say: Phrases)
   };
 }
 
+const DEBITS: Corrected['correction'][] = ['undo', 'late_transfer', 'second_refund'];
+
 export const corrected: MessageType<Corrected> = {
   kind: 'corrected',
   topic: 'problems',
@@ -72,7 +82,7 @@ export const corrected: MessageType<Corrected> = {
   en: (facts, say) => inEnglish(facts, say)[facts.correction],
   nl: (facts, say) => inDutch(facts, say)[facts.correction],
   opens: opensTransaction,
-  isMailed: ({ correction }) => correction === 'late_transfer' || correction === 'second_refund',
+  isMailed: ({ correction }) => DEBITS.includes(correction),
   need: REPAYING,
 
   from: (commit) =>

@@ -21,6 +21,7 @@ export interface Order extends CorrectionOrder {
 const ACTIONS: Record<Order['kind'], string> = {
   refund: 'refunded a payment',
   credit: 'credited an account',
+  undo: 'undid a correction',
   write_off: 'wrote off a debt',
   late_transfer: 'put a failed transfer right',
   second_refund: 'took back a second refund',
@@ -31,6 +32,7 @@ export const OBSTACLES: Record<Obstacle, string> = {
   not_owed: 'The customer repaid first',
   not_failed: 'The transfer was put right already',
   not_paid_twice: 'The customer no longer has it twice',
+  taken_back: 'It was taken back already',
 };
 
 const itsCustomerId = sql<string>`(select customer_id from accounts where accounts.id = account_id)`;

@@ -1,6 +1,6 @@
 import { Refusal } from '@pots/contract';
 import type { Payment } from '../../payments/payment.ts';
-import { refundableCents } from '../../payments/refunds.ts';
+import { correctedCents, refundableCents } from '../../payments/refunds.ts';
 import { findRelatedPayments } from '../../payments/transactions.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { fullNameInSql } from '../../platform/database/full-name.ts';
@@ -21,6 +21,8 @@ export interface Refundable {
   leftCents: number;
   /** What the bank has given back on it so far, by a dispute or a correction. */
   givenCents: number;
+  /** What of that stands as corrections. */
+  correctedCents: number;
 }
 
 export function findHolder(
@@ -48,5 +50,6 @@ export async function findRefundable(db: Database, paymentId: string): Promise<R
     givenCents: related
       .filter(({ kind }) => kind === 'correction_credit' || kind === 'dispute_refund')
       .reduce((total, { amountCents }) => total + amountCents, 0),
+    correctedCents: correctedCents(related),
   };
 }

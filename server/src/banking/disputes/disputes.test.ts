@@ -1,13 +1,17 @@
+import { randomUUID } from 'node:crypto';
 import { addDays, dayOf } from '@pots/contract';
 import { ending, endings, landlord, times } from '@pots/dev-server/harness';
 import { booksOf, buy, dispute } from '@pots/dev-server/harness/disputes.ts';
+import { whileItHangs } from '@pots/dev-server/harness/hanging.ts';
 import { textOf } from '@pots/dev-server/harness/page-text.ts';
 import { insurer } from '@pots/dev-server/harness/scene.ts';
 import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import type { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
 import { isQueued, settled, test } from '@pots/dev-server/harness/with-disputes.ts';
 import { expect, onTestFinished, vi } from 'vitest';
-import { DAY_MS } from '../../platform/clock.ts';
+import { runTask } from '../../features.ts';
+import { DAY_MS, MINUTE_MS } from '../../platform/clock.ts';
+import { ERRAND_TASKS } from './operations/dispute.ts';
 
 async function transfer(bank: TestBank, anna: TestCustomer, potId: string, amountCents: number) {
   const { id } = await anna.transfer({ ...landlord, potId, amountCents });
@@ -136,6 +140,7 @@ test('iDEAL, and a provider without the method, go straight to an operator', asy
   const lacking = vi.spyOn(clearing, 'recallTransfer', 'get').mockReturnValue(undefined);
   onTestFinished(() => lacking.mockRestore());
 
+  expect((await anna.api.paymentHelp({ transactionId: id })).route).toBe('review');
   for (const opened of [
     await dispute(anna, paid.id, 'not_received'),
     await dispute(anna, id, 'wrong_amount'),
@@ -175,4 +180,91 @@ test('a payment is disputed once, by its owner, for a reason and an amount that 
     'ok',
   ]);
   expect((await anna.api.paymentHelp({ transactionId: id })).reasons).toEqual([]);
+});
+
+test('a provider that hangs is given up on, and asked again', async ({ bank, anna, card }) => {
+  const { cardProcessor, clearing } = bank.server.bank.providers;
+  const { recalls, claims } = bank.otherBank;
+  const bought = await buy(bank, anna, 5_00);
+  const sentId = await transfer(bank, anna, card.pots.Main, 5_00);
+  const collected = await collect(bank, anna);
+
+  for (const [id, desk, provider, method, task] of [
+    [bought.id, bank.cardNetwork.chargebacks, cardProcessor, 'fileChargeback', ERRAND_TASKS.card],
+    [sentId, recalls, clearing, 'recallTransfer', ERRAND_TASKS.clearing],
+    [collected.id, claims, clearing, 'claimCollection', ERRAND_TASKS.clearing],
+  ] as const) {
+    const { id: disputeId } = await dispute(anna, id, 'not_me');
+    const stepsNow = async () =>
+      (await anna.api.getDispute({ disputeId })).steps.map(({ step }) => step);
+
+    desk.mode = 'hang';
+    await whileItHangs(provider, method, () => runTask(bank.server.bank, task));
+    expect(await stepsNow(), method).toEqual(['opened']);
+
+    desk.mode = 'wait';
+    await bank.advanceBy(MINUTE_MS);
+    expect(await stepsNow(), method).toEqual(['opened', 'asked']);
+  }
+});
+
+test('an account cannot close while a refund is only for now', async ({
+  bank,
+  anna,
+  card,
+  decide,
+}) => {
+  const close = () =>
+    ending(anna.api.closeAccount({ idempotencyKey: randomUUID() }, anna.phone.key()));
+  await buy(bank, anna, 30_00);
+  const opened = await dispute(anna, await transfer(bank, anna, card.pots.Main, 70_00), 'scammed');
+  await decide(opened, 'for_now');
+  await transfer(bank, anna, card.pots.Main, 70_00);
+
+  await anna.api.withdrawDispute({ disputeId: opened.id });
+  expect(await anna.api.looseEnds()).toMatchObject({ balanceCents: 0, provisionalCents: 70_00 });
+  expect(await close()).toBe('refund_provisional');
+
+  await decide(opened, 'for_good');
+  expect(await close()).toBe('ok');
+});
+
+test("an operator's refund of the rest leaves what the dispute has paid", async ({
+  bank,
+  anna,
+  decide,
+}) => {
+  const { id, paymentId } = await buy(bank, anna, 30_00);
+  const opened = await dispute(anna, id, 'wrong_amount', 10_00);
+  await decide(opened, 'for_good');
+
+  const operator = await bank.signedInOperator();
+  await operator.submit(`/admin/refunds/${id}`, { amount: '15', reason: 'It was more' });
+  expect(await settled(bank, anna, opened)).toMatchObject({ state: 'refunded', finalCents: 10_00 });
+  expect((await anna.balances()).Holiday).toBe(25_00);
+
+  await bank.cardNetwork.refund(paymentId, { amountCents: 10_00 });
+  expect((await settled(bank, anna, opened)).state).toBe('came_back');
+  expect((await anna.balances()).Holiday).toBe(25_00);
+});
+
+test('a plain refund and a dispute of one payment add up to a second operator, however far apart', async ({
+  bank,
+  anna,
+  card,
+  decide,
+}) => {
+  const operator = await bank.signedInOperator();
+  await bank.payIn(anna, { amountCents: 230_00 });
+  const id = await transfer(bank, anna, card.pots.Main, 300_00);
+  await operator.submit(`/admin/refunds/${id}`, { amount: '250', reason: 'First part' });
+  await bank.db
+    .updateTable('approvals')
+    .set({ askedAt: new Date(0) })
+    .execute();
+
+  const asked = await decide(await dispute(anna, id, 'scammed'), 'for_good');
+
+  expect(textOf(asked)).toContain('on top of €250.00 before');
+  expect((await anna.balances()).Main).toBe(250_00);
 });

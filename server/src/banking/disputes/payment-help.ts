@@ -8,6 +8,7 @@ import type { Database } from '../../platform/database/database.ts';
 import { disputePresenter } from './disputes.ts';
 import { findDisputeAbout } from './find-disputes.ts';
 import { disputableCents, obstacleToDispute } from './operations/open-dispute.ts';
+import { availableWayOf } from './ways.ts';
 
 const TWIN_WITHIN_MS = 3 * DAY_MS;
 
@@ -28,6 +29,7 @@ export const paymentHelp: Handler<'paymentHelp'> = async (
   return {
     reasons: isDisputable ? reasonsThatFit(payment) : [],
     disputableCents: isDisputable ? disputableCents(payment, related) : 0,
+    route: isDisputable ? availableWayOf(bank, payment).route : null,
     twin: isDisputable ? await findTwin(db, payment) : null,
     dispute: disputed ? (await disputePresenter(bank, accountId))(disputed) : null,
     recallId: await findRecallId(db, transaction),

@@ -1,6 +1,6 @@
 import type { Bank } from '../../bank/bank.ts';
 import type { Worker } from '../../bank/feature.ts';
-import { forEachDuePayment } from '../../payments/due-payments.ts';
+import { forEachDuePayment, type DuePayment } from '../../payments/due-payments.ts';
 import { settlePayment } from '../../payments/life-cycle.ts';
 import type { RecallSender } from '../../platform/database/tables/disputes.ts';
 import { forEachDueRow } from '../../platform/jobs/due-work.ts';
@@ -20,26 +20,28 @@ export function lapseDueRecalls(worker: Worker): Promise<void> {
 
 /** The sender gets the money first: after a crash half-way the return is still pending, and runs again. */
 export function returnRecalled(worker: Worker): Promise<void> {
-  return forEachDuePayment(worker, async ({ id: returnId, accountId, amountCents }) => {
-    const { sender, ...recall } = await worker.db
-      .selectFrom('recalls')
-      .select(['id', 'paymentId', 'sender'])
-      .where('returnId', '=', returnId)
-      .executeTakeFirstOrThrow();
+  return forEachDuePayment(worker, (payment) => sendBack(worker, payment), 'transfers');
+}
 
-    const isAccepted =
-      sender.book === 'clearing'
-        ? await tellClearing(worker, {
-            id: sender.id,
-            transferId: sender.transferId,
-            answer: 'returned',
-          })
-        : await tellCustomer(worker, sender, { outcome: 'won', amountCents });
+async function sendBack(bank: Bank, { id, accountId, amountCents }: DuePayment): Promise<void> {
+  const { sender, paymentId: parentId } = await bank.db
+    .selectFrom('recalls')
+    .select(['paymentId', 'sender'])
+    .where('returnId', '=', id)
+    .executeTakeFirstOrThrow();
 
-    await (isAccepted
-      ? worker.ledger.submit(accountId, settlePayment(returnId, sender.book))
-      : worker.ledger.submit(accountId, failReturn(recall, returnId)));
-  });
+  const isAccepted =
+    sender.book === 'clearing'
+      ? await tellClearing(bank, {
+          id: sender.id,
+          transferId: sender.transferId,
+          answer: 'returned',
+        })
+      : await tellCustomer(bank, sender, { outcome: 'won', amountCents });
+
+  await (isAccepted
+    ? bank.ledger.submit(accountId, settlePayment(id, sender.book))
+    : bank.ledger.submit(accountId, failReturn({ id, parentId })));
 }
 
 export function sendDueRefusals(worker: Worker): Promise<void> {

@@ -4,7 +4,12 @@ import { lapseDueRecalls, returnRecalled, sendDueRefusals } from './answer-recal
 import { recallBetweenCustomers } from './between-customers.ts';
 import { recallsCallback } from './callback.ts';
 import { recallAsked, recallEnded } from './messages.ts';
-import { LAPSE_RECALLS, REFUSE_RECALLS, RETURN_RECALLED } from './operations/recall.ts';
+import {
+  LAPSE_RECALLS,
+  REFUSE_RECALLS,
+  RETURN_BETWEEN_CUSTOMERS,
+  RETURN_RECALLED,
+} from './operations/recall.ts';
 import { agreeToRecall, getRecall, refuseRecall } from './recalls.ts';
 
 export const recallsFeature = {
@@ -15,6 +20,7 @@ export const recallsFeature = {
     [LAPSE_RECALLS]: lapseDueRecalls,
     [REFUSE_RECALLS]: sendDueRefusals,
     [RETURN_RECALLED]: returnRecalled,
+    [RETURN_BETWEEN_CUSTOMERS]: returnRecalled,
   },
   messages: [recallAsked, recallEnded],
 } satisfies Feature;

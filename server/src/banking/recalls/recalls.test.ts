@@ -2,11 +2,14 @@ import { randomUUID } from 'node:crypto';
 import type { Recall } from '@pots/contract';
 import { ending, endings, landlord, test, times } from '@pots/dev-server/harness';
 import { dispute } from '@pots/dev-server/harness/disputes.ts';
+import { whileItHangs } from '@pots/dev-server/harness/hanging.ts';
 import { Scene } from '@pots/dev-server/harness/scene.ts';
 import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import type { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
-import { expect } from 'vitest';
-import { DAY_MS, MINUTE_MS } from '../../platform/clock.ts';
+import { expect, vi } from 'vitest';
+import { runTask } from '../../features.ts';
+import { DAY_MS, HOUR_MS, MINUTE_MS, SECOND_MS } from '../../platform/clock.ts';
+import { RETURN_RECALLED } from './operations/recall.ts';
 import { receiveRecall } from './received.ts';
 
 test.beforeEach(({ bank }) => {
@@ -27,6 +30,16 @@ async function heard(bank: TestBank, { requestId }) {
   const { state, refusalCode } = await bank.otherBank.payers.find(requestId);
 
   return refusalCode ?? state;
+}
+
+/** The page of the case that a payment has by the end of this time. */
+async function stuckAfter(bank: TestBank, durationMs: number, paymentId: string) {
+  // No verdict is taken just after a try.
+  await bank.advanceBy(durationMs - 40 * SECOND_MS);
+  await bank.advanceBy(40 * SECOND_MS);
+  const stuck = bank.db.selectFrom('cases').select('id').where('reference', '=', paymentId);
+
+  return `/admin/exceptions/${(await stuck.executeTakeFirstOrThrow()).id}`;
 }
 
 /** Anna has sent Zoe €20 and disputes it. */
@@ -138,6 +151,43 @@ test('a return that clearing does not accept comes back to its pot', async ({ ba
   expect(await anna.balances()).toEqual({ Main: 50_00 });
 });
 
+test('a return waits while the bank has paused transfers', async ({ bank, anna }) => {
+  const operator = await bank.signedInOperator();
+  const flip = () => operator.submit('/admin/stoppages/transfers', { reason: 'An incident' });
+  const recall = await asked(bank, anna);
+  await agree(anna, recall);
+
+  await flip();
+  const whilePaused = await heard(bank, recall);
+  await flip();
+
+  expect([whilePaused, await heard(bank, recall)]).toEqual(['asked', 'returned']);
+});
+
+test('a return that hangs is a case after a day, and its failure ends the recall', async ({
+  bank,
+  anna,
+}) => {
+  const { bank: server } = bank.server;
+  const recall = await asked(bank, anna);
+  await agree(anna, recall);
+  const { returnId } = await anna.api.getRecall({ recallId: recall.id });
+
+  bank.otherBank.payers.mode = 'hang';
+  await whileItHangs(server.providers.clearing, 'answerRecall', () =>
+    runTask(server, RETURN_RECALLED),
+  );
+  expect(await anna.balances()).toEqual({ Main: 0 });
+
+  bank.otherBank.payers.mode = 'down';
+  const page = await stuckAfter(bank, DAY_MS, returnId);
+  const operator = await bank.signedInOperator();
+  await operator.submit(page, { verdict: 'failed', note: 'Phoned them' }, `${page}/verdict`);
+
+  expect((await anna.api.getRecall({ recallId: recall.id })).state).toBe('cancelled');
+  expect(await anna.balances()).toEqual({ Main: 50_00 });
+});
+
 test('where there is nobody to ask, the answer is no at once', async ({ bank, anna }) => {
   const { otherBank, db } = bank;
   await bank.payIn(anna, { amountCents: 1_00 });
@@ -163,6 +213,33 @@ test('between two customers, agreeing wins the dispute', async ({ bank, anna }) 
   await bank.finishDueWork();
 
   expect((await anna.api.getDispute({ disputeId })).state).toBe('won');
+  expect([await anna.balances(), await zoe.balances()]).toEqual([{ Main: 20_00 }, { Main: 0 }]);
+});
+
+test('between two customers, a return that is cut off can only be finished', async ({
+  bank,
+  anna,
+}) => {
+  const { zoe, recall } = await betweenCustomers(bank, anna);
+  await agree(zoe, recall);
+  const { returnId } = await zoe.api.getRecall({ recallId: recall.id });
+
+  const { ledger } = bank.server.bank;
+  const submit = ledger.submit.bind(ledger);
+  const { accountId: zoes } = await zoe.overview();
+  const cutOff = vi
+    .spyOn(ledger, 'submit')
+    .mockImplementation((accountId, operation) =>
+      accountId === zoes ? Promise.reject(new Error('Cut off')) : submit(accountId, operation),
+    );
+  const page = await stuckAfter(bank, HOUR_MS, returnId);
+  cutOff.mockRestore();
+  expect(await bank.exceptionsAbout(returnId)).toEqual(['stuck_between_customers']);
+
+  await (await bank.signedInOperator()).submit(page, {}, `${page}/retry`);
+  await bank.finishDueWork();
+
+  expect((await zoe.transactions())[0]).toMatchObject({ id: returnId, state: 'booked' });
   expect([await anna.balances(), await zoe.balances()]).toEqual([{ Main: 20_00 }, { Main: 0 }]);
 });
 

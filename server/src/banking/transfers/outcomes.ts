@@ -38,6 +38,12 @@ export async function recordOutcome(bank: Bank, outcome: TransferOutcome): Promi
     if (outcome.state !== 'failed') return;
   }
 
+  if (outcome.state === 'returned' && payment.state === 'failed') {
+    const detail =
+      'Clearing has returned a transfer that we had marked as failed. The customer had its money back already, so nothing was booked.';
+    return openCase(bank, { kind: 'failed_transfer_returned', reference, accountId, detail });
+  }
+
   if (!AGREEING_STATES[outcome.state].includes(payment.state)) {
     const detail = `Clearing reports "${outcome.state}" for a transfer that is ${payment.state}.`;
     await openCase(bank, { kind: 'contradicting_outcome', reference, accountId, detail });

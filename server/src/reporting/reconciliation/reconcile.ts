@@ -1,5 +1,5 @@
 import { sql } from 'kysely';
-import { RETURN_RECALLED } from '../../banking/recalls/operations/recall.ts';
+import { RETURN_BETWEEN_CUSTOMERS } from '../../banking/recalls/operations/recall.ts';
 import { DELIVER_TRANSFERS } from '../../banking/transfers/send-transfers.ts';
 import type { Database } from '../../platform/database/database.ts';
 
@@ -68,7 +68,7 @@ export async function reconcile(db: Database): Promise<string[]> {
     having sum(amount_cents) not between (
       select coalesce(sum(amount_cents), 0) from payments
       where id in (
-        select id from pending_payments where task in (${DELIVER_TRANSFERS}, ${RETURN_RECALLED}))
+        select id from pending_payments where task in (${DELIVER_TRANSFERS}, ${RETURN_BETWEEN_CUSTOMERS}))
     ) and 0
 
     union all

@@ -18,12 +18,14 @@ export const booksSamples: SectionSamples = {
     '/admin/refunds/:id': bookedPayment,
     '/admin/credits/:id': newCustomer,
     '/admin/write-offs/:id': debtor,
+    '/admin/corrections/:id/undo': bookedCredit,
   },
 
   buttons: {
     '/admin/refunds/:id': { Refund: typing(small, bookedPayment) },
     '/admin/credits/:id': { Credit: typing(small, newCustomer) },
     '/admin/write-offs/:id': { 'Write off': typing(small, debtor) },
+    '/admin/corrections/:id/undo': { 'Take it back': typing({ reason }, bookedCredit) },
     '/admin/exceptions/:id/put-right': { 'Take the money again': typing({ reason }, lateTransfer) },
     '/admin/settlements': {
       'Book the settlement': () => ({
@@ -46,6 +48,18 @@ async function bookedPayment({ bank }: Office): Promise<VisitSample> {
   await bank.otherBank.tellPots({ txId, state: 'booked' });
 
   return { parameter: txId };
+}
+
+async function bookedCredit({ bank }: Office): Promise<VisitSample> {
+  const customerId = await idOf(await bank.approvedCustomer());
+  await (await bank.signedInOperator()).submit(`/admin/credits/${customerId}`, small);
+
+  const credit = bank.db
+    .selectFrom('corrections')
+    .innerJoin('accounts', 'accounts.id', 'accountId')
+    .select('corrections.id')
+    .where((where) => where.and({ customerId }));
+  return { parameter: (await credit.executeTakeFirstOrThrow()).id };
 }
 
 async function lateTransfer({ bank }: Office): Promise<VisitSample> {

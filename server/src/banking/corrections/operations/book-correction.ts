@@ -15,7 +15,7 @@ import {
   type PaymentOperation,
   type PaymentWithEffects,
 } from '../../../payments/payment.ts';
-import { refundableCents } from '../../../payments/refunds.ts';
+import { correctedCents, refundableCents } from '../../../payments/refunds.ts';
 import { readRelated } from '../../../payments/related.ts';
 import { saveChangedPayment, saveNewPayment } from '../../../payments/store.ts';
 import { defineUpdate } from '../../../platform/database/bulk-write.ts';
@@ -140,23 +140,27 @@ const lateTransfer: Booking = (situation, context) => {
   return { payment, effects: [...effects, ...marked.effects] };
 };
 
-const secondRefund: Booking = (situation, context) => {
-  const { id, parent, related } = situation;
-  const amountCents = Math.min(situation.amountCents, paidTwiceCents(related));
-  if (!parent || amountCents === 0) return 'not_paid_twice';
+/** Takes back what the bank gave, as far as `mostCents` allows. */
+function takingBack(mostCents: (related: Payment[]) => number, obstacle: Obstacle): Booking {
+  return (situation, context) => {
+    const { id, parent, related } = situation;
+    const amountCents = Math.min(situation.amountCents, mostCents(related));
+    if (!parent || amountCents === 0) return obstacle;
 
-  return chargeAccount(
-    situation,
-    { to: 'losses', amountCents, potId: payingPotIdOf(parent) },
-    adjustmentOf(parent, 'correction_debit', id),
-    context,
-  );
-};
+    return chargeAccount(
+      situation,
+      { to: 'losses', amountCents, potId: payingPotIdOf(parent) },
+      adjustmentOf(parent, 'correction_debit', id),
+      context,
+    );
+  };
+}
 
 const BOOKINGS: Record<CorrectionOrder['kind'], Booking> = {
   refund,
   credit,
   write_off: writeOff,
   late_transfer: lateTransfer,
-  second_refund: secondRefund,
+  second_refund: takingBack(paidTwiceCents, 'not_paid_twice'),
+  undo: takingBack(correctedCents, 'taken_back'),
 };

@@ -11,7 +11,7 @@ export type DisputeMessage = MessageType<DisputeNews>;
 
 export const aboutDispute: Pick<DisputeMessage, 'topic' | 'discreetTitle' | 'opens'> = {
   topic: 'problems',
-  discreetTitle: { en: 'There is news about your dispute', nl: 'Er is nieuws over je melding' },
+  discreetTitle: { en: 'There is news about your dispute', nl: 'Er is nieuws over je bezwaar' },
   opens: ({ disputeId }) => ({ screen: 'dispute', disputeId }),
 };
 

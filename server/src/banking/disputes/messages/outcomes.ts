@@ -72,7 +72,7 @@ export const disputeLost: DisputeMessage = {
   ],
   nl: (news, say) => [
     news.step === 'rejected'
-      ? `We hebben je melding over ${payee.nl(news)} afgewezen`
+      ? `We hebben je bezwaar tegen de betaling aan ${payee.nl(news)} afgewezen`
       : `We konden je geld niet terugkrijgen van ${payee.nl(news)}`,
     paragraph(
       news.rejection ? `Onze reden: “${news.rejection}”` : 'De andere partij zei nee.',
@@ -89,11 +89,14 @@ export const disputeWithdrawn: DisputeMessage = {
   kind: 'dispute_withdrawn',
   en: (news, say) => [
     `You withdrew your dispute with ${payee.en(news)}`,
-    notice.en(news, say) || 'The payment stands.',
+    paragraph(notice.en(news, say), 'If you did not mean to, tell us under Help in the app.'),
   ],
   nl: (news, say) => [
-    `Je hebt je melding over ${payee.nl(news)} ingetrokken`,
-    notice.nl(news, say) || 'De betaling blijft staan.',
+    `Je hebt je bezwaar tegen de betaling aan ${payee.nl(news)} ingetrokken`,
+    paragraph(
+      notice.nl(news, say),
+      'Was dat niet je bedoeling, laat het ons dan weten onder Hulp in de app.',
+    ),
   ],
   isMailed: ({ takeBackOn }) => takeBackOn !== null,
   from: (commit) => stepsTaken(commit, 'withdrawn'),
@@ -118,7 +121,7 @@ export const disputeClosed: DisputeMessage = {
   ],
   nl: (news, say) => [
     news.missingCents === 0
-      ? `Je melding over ${payee.nl(news)} is opgelost`
+      ? `Je bezwaar tegen de betaling aan ${payee.nl(news)} is opgelost`
       : `Een deel van je betaling aan ${payee.nl(news)} is terug`,
     paragraph(
       `${say.money(news.amountCents)} kwam op een andere manier terug.`,

@@ -64,7 +64,7 @@ export const disputeChargedAgain: DisputeMessage = {
     ),
   ],
   nl: (news, say) => [
-    `Je melding over ${payee.nl(news)} telt weer`,
+    `Je bezwaar tegen de betaling aan ${payee.nl(news)} telt weer`,
     paragraph(
       `Een terugbetaling van ${say.money(news.amountCents)} is teruggedraaid.`,
       paidIn.nl(news, say),

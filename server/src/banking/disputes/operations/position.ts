@@ -1,9 +1,14 @@
 import type { TransactionKind } from '@pots/contract';
-import { costCents, type RelatedRow } from '../../../payments/refunds.ts';
+import {
+  correctedCents,
+  costCents,
+  netCents,
+  oldestFirst,
+  type RelatedRow,
+} from '../../../payments/refunds.ts';
 import type { StoredDispute } from './dispute.ts';
 
 const OWN_KINDS: TransactionKind[] = ['dispute_refund', 'dispute_take_back'];
-const CORRECTIONS: TransactionKind[] = ['correction_credit', 'correction_debit'];
 
 /** Where a dispute's money lies. */
 export type Position = Pick<
@@ -30,12 +35,37 @@ export function outOfPocketCents(paymentId: string, related: RelatedRow[]): numb
   );
 }
 
-/** A refund does not say what it is for, so whatever comes back counts against the claim first. */
+/**
+ * A refund does not say what it is for, so whatever comes back counts against the claim first. But
+ * an operator who refunds more has seen what the dispute paid, so that never takes it back.
+ */
 export function stillMissingCents(dispute: StoredDispute, related: RelatedRow[]): number {
   const { paymentId, claimedCents, undisputedCents } = dispute;
-  const cents = outOfPocketCents(paymentId, related) - undisputedCents;
+  const costsCents = outOfPocketCents(paymentId, related);
+  const cents = costsCents - undisputedCents;
 
-  return Math.min(Math.max(0, cents), claimedCents);
+  const { onTopCents, seenCents } = refundsOnTop(related);
+  const keptCents = Math.min(seenCents, costsCents, cents + onTopCents);
+
+  return Math.min(Math.max(0, cents, keptCents), claimedCents);
+}
+
+/** What operators refunded after the dispute had paid, and how much it had paid by then. */
+function refundsOnTop(related: RelatedRow[]): Record<'onTopCents' | 'seenCents', number> {
+  let [disputeCents, onTopCents, seenCents] = [0, 0, 0];
+
+  for (const row of oldestFirst(related)) {
+    const cents = netCents([row]);
+
+    if (OWN_KINDS.includes(row.kind)) disputeCents += cents;
+    if (row.kind === 'correction_debit') onTopCents = Math.max(0, onTopCents + cents);
+    if (row.kind === 'correction_credit' && disputeCents > 0) {
+      onTopCents += cents;
+      seenCents = disputeCents;
+    }
+  }
+
+  return { onTopCents, seenCents };
 }
 
 /**
@@ -62,13 +92,4 @@ export function positionOf(dispute: StoredDispute, related: RelatedRow[]): Posit
 
 export function paidCents({ advancedCents, finalCents }: Position): number {
   return advancedCents + finalCents;
-}
-
-/** What operators have refunded outside the dispute, at the bank's cost. */
-function correctedCents(related: RelatedRow[]): number {
-  const cents = related
-    .filter(({ kind }) => CORRECTIONS.includes(kind))
-    .reduce((total, { amountCents, owedCents }) => total + amountCents - owedCents, 0);
-
-  return Math.max(0, cents);
 }

@@ -9,7 +9,14 @@ import { failPayment, holdPayment } from '../../../payments/life-cycle.ts';
 import type { Payment, PaymentOperation, PaymentWithEffects } from '../../../payments/payment.ts';
 import { readPayment } from '../../../payments/store.ts';
 import { newRecall, recallReads, type RecallFacts, type RecallRequest } from './ask.ts';
-import { RETURN_RECALLED, saveRecall, type RecallName, type StoredRecall } from './recall.ts';
+import {
+  recallOf,
+  RETURN_BETWEEN_CUSTOMERS,
+  RETURN_RECALLED,
+  saveRecall,
+  type RecallName,
+  type StoredRecall,
+} from './recall.ts';
 
 type Facts = RecallFacts & { counters: AccountCounters };
 
@@ -67,10 +74,13 @@ export function recoverReturn(
 }
 
 /** The sender's bank would not take it, so the money is the customer's again. */
-export function failReturn(
-  name: RecallName,
-  returnId: string,
-): PaymentOperation<Facts & { payment: Payment | null }> {
+export function failReturn({
+  id: returnId,
+  parentId,
+}: Pick<Payment, 'id' | 'parentId'>): PaymentOperation<Facts & { payment: Payment | null }> {
+  if (!parentId) throw new Error(`Return ${returnId} is of no transfer`);
+
+  const name = recallOf({ id: parentId });
   const failure = failPayment(returnId, 'unspecified');
 
   return {
@@ -78,7 +88,8 @@ export function failReturn(
 
     decide(account, found, context) {
       const { recall, received } = found;
-      if (!recall || !received || found.payment?.state !== 'pending') return {};
+      if (!recall || !received || !found.payment) return { refusal: 'not_found' };
+      if (found.payment.state !== 'pending') return { payment: found.payment };
 
       const { payment, effects = [] } = failure.decide(account, found, context);
       return {
@@ -96,7 +107,8 @@ function holdReturn(
 ): PaymentWithEffects {
   const { recall, received, idempotencyKey } = what;
   const facts = { ...adjustmentOf(received, 'recall_return', idempotencyKey), category: null };
-  const followUp = { task: RETURN_RECALLED, dueAt: context.now };
+  const task = recall.sender.book === 'clearing' ? RETURN_RECALLED : RETURN_BETWEEN_CUSTOMERS;
+  const followUp = { task, dueAt: context.now };
 
   const { payment, effects } = holdPayment(outgoing, { facts, followUp }, context);
   const agreed = saveRecall({ ...recall, state: 'agreed', returnId: payment.id }, received);

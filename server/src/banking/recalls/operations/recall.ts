@@ -18,6 +18,7 @@ import type { RecallRefusalCode } from '../../../providers/recalls.ts';
 export const LAPSE_RECALLS = 'lapse-recalls';
 export const REFUSE_RECALLS = 'refuse-recalls';
 export const RETURN_RECALLED = 'return-recalled-transfers';
+export const RETURN_BETWEEN_CUSTOMERS = 'return-between-customers';
 
 /** Well inside the 15 business days in which a bank must answer. */
 export const DAYS_TO_ANSWER = 14;

@@ -13,8 +13,8 @@ export const corrections = `
   create table corrections (
     id uuid primary key,
     position bigint generated always as identity unique,
-    kind text not null check (
-      kind in ('refund', 'credit', 'write_off', 'late_transfer', 'second_refund', 'settlement')),
+    kind text not null check (kind in (
+      'refund', 'credit', 'undo', 'write_off', 'late_transfer', 'second_refund', 'settlement')),
     amount_cents bigint not null check (amount_cents > 0),
     reason text not null,
     account_id uuid references accounts,

@@ -6,7 +6,8 @@ export interface CorrectionTables {
   corrections: DueWork & {
     id: string;
     position: Generated<number>;
-    kind: 'refund' | 'credit' | 'write_off' | 'late_transfer' | 'second_refund' | 'settlement';
+    kind:
+      'refund' | 'credit' | 'undo' | 'write_off' | 'late_transfer' | 'second_refund' | 'settlement';
     amountCents: number;
     reason: string;
     /** Null for a settlement, which is between the bank's own books. */
@@ -25,7 +26,7 @@ export interface CorrectionTables {
     /** The payment that booked it. */
     transactionId: string | null;
     /** Why it could not be booked after all. */
-    obstacle: 'already_back' | 'not_owed' | 'not_failed' | 'not_paid_twice' | null;
+    obstacle: 'already_back' | 'not_owed' | 'not_failed' | 'not_paid_twice' | 'taken_back' | null;
   };
   interestTotals: { day: Day; milliCents: number };
 }
