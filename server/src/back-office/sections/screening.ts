@@ -2,6 +2,7 @@ import { fullName } from '@pots/contract';
 import { html } from 'hono/html';
 import type { Bank } from '../../bank/bank.ts';
 import { findCustomer } from '../../banking/customers/customers.ts';
+import { recordLook } from '../../identity/audit/audit-log.ts';
 import type { IdentitySubmission } from '../../identity/onboarding/review.ts';
 import { findingOf, hitsOn } from '../../identity/screening/findings.ts';
 import { euros } from '../../platform/euros.ts';
@@ -15,6 +16,8 @@ const findingPart: CasePart = {
     if (!finding) return html`<p class="card empty">We have no such customer.</p>`;
 
     const customer = await findCustomer(context, finding.customerId);
+    await recordLook(context, customer.id);
+
     const payments = finding.payments.map(
       ({ id, createdAt, counterpartyName, amountCents }) =>
         html`<p>

@@ -51,7 +51,13 @@ export function monitorPayments(worker: Worker): Promise<void> {
 const handOver = batched<Bank, never>(async ({ db, providers: { screening } }, ids) => {
   if (screening) {
     const payments = await readQueued(db, ids);
-    await callProvider((options) => screening.monitorPayments(payments, options));
+    const reversed = payments.filter(({ state }) => state === 'reversed');
+    // One that has come back can have done so before the provider heard that it was booked.
+    const booked = payments.map((payment) => ({ ...payment, state: 'booked' as const }));
+
+    for (const batch of [booked, reversed].filter(({ length }) => length > 0)) {
+      await callProvider((options) => screening.monitorPayments(batch, options));
+    }
   }
   await db.deleteFrom('paymentsToMonitor').where('id', '=', anyOf(ids)).execute();
 

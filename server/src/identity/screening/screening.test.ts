@@ -124,10 +124,11 @@ test('what is booked is handed over, also after an outage, and a move or a faile
   await bank.otherBank.decide({ txId: failed.id, state: 'failed' });
   await bank.finishDueWork();
 
-  endOutage();
-  await bank.advanceBy(5 * MINUTE_MS);
   await bank.otherBank.decide({ txId: paid.id, state: 'returned' });
   await bank.finishDueWork();
+
+  endOutage();
+  await bank.advanceBy(5 * MINUTE_MS);
 
   const hers = (await bank.screening.payments()).filter((one) => one.customerId === customerId);
   expect(hers.map(({ state, amountCents }) => [state, amountCents]).toReversed()).toEqual([

@@ -69,7 +69,10 @@ async function* pagesOf(
   const select = sql`
     select ${list(columns)} from ${sql.table(table)} where ${isDownloaded(holding, person)}`;
 
-  if (!pagedBy) return yield (await sql<object>`${select}`.execute(db)).rows;
+  if (!pagedBy) {
+    yield (await sql<object>`${select}`.execute(db)).rows;
+    return;
+  }
 
   const order = list(pagedBy);
   let lastId: string | undefined;
