@@ -29,6 +29,7 @@ export interface Situation extends Partial<AccountCounters> {
   pots?: Record<string, number>;
   state?: Account['state'];
   isLocked?: boolean;
+  hasBlock?: boolean;
   lockedPot?: string;
 }
 
@@ -57,6 +58,7 @@ export function accountIn(situation: Situation): Account {
     iban: 'NL68POTS0602815451',
     state,
     isLocked: situation.isLocked ?? false,
+    hasBlock: situation.hasBlock ?? false,
     pots: Object.entries(pots).map(([name, balanceCents]) => ({
       id: name,
       name,

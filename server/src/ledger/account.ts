@@ -20,7 +20,13 @@ export interface Account {
   state: AccountState;
   /** The customer has locked everything. */
   isLocked: boolean;
+  /** An operator has blocked it, which the state of a closed account does not say. */
+  hasBlock: boolean;
   pots: LivePot[];
+}
+
+export function isBlocked({ state, hasBlock }: Pick<Account, 'state' | 'hasBlock'>): boolean {
+  return state === 'blocked' || (state === 'closed' && hasBlock);
 }
 
 export function potOf({ pots }: Account, potId: string | null | undefined): LivePot | undefined {

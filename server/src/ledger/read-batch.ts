@@ -40,7 +40,7 @@ function defineLock(lock: string): (wanted: { id: string }) => Lookup<AccountRow
     { id: 'uuid' },
     oneRow(`
       select id, iban, state, locked_at is not null as "isLocked", revision,
-        last_booking_day as "lastBookingDay"
+        blocked_as is not null as "hasBlock", last_booking_day as "lastBookingDay"
       from accounts where accounts.id = wanted.id ${lock}`),
   );
 }

@@ -31,6 +31,11 @@ const spent = { dailyLimitCents: 15_00, spentDay: TODAY, spentCents: 5_01 };
 
 test.for([
   ['account_blocked', { state: 'blocked', takesLateMoney: true }, { state: 'open' }],
+  [
+    'account_blocked',
+    { state: 'closed', hasBlock: true, takesLateMoney: true },
+    { hasBlock: false },
+  ],
   ['account_closed', { state: 'closed' }, { takesLateMoney: true }],
   [
     'account_closed',

@@ -1,5 +1,5 @@
 import { limits, type PaymentObstacle, type StoppableKind } from '@pots/contract';
-import { totalOf, type Account, type LivePot } from '../ledger/account.ts';
+import { isBlocked, totalOf, type Account, type LivePot } from '../ledger/account.ts';
 import type { DecisionContext } from '../ledger/operation.ts';
 import {
   collected,
@@ -29,7 +29,7 @@ type Obstacle = PaymentObstacle | 'account_locked' | 'new_phone_limit_exceeded';
 
 /** Every way of paying passes these, in this order. The first that applies is the refusal. */
 const CHECKS: [Obstacle, (outgoing: OutgoingMoney, context: DecisionContext) => boolean][] = [
-  ['account_blocked', ({ account }) => account.state === 'blocked'],
+  ['account_blocked', ({ account }) => isBlocked(account)],
   [
     'account_closed',
     ({ account, takesLateMoney }) =>

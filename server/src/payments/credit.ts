@@ -40,11 +40,12 @@ export function creditOnce(
   key: IdempotencyKey,
   kind: TransactionKind,
   incoming: Incoming,
+  payer?: Pick<PaymentFacts, 'counterpartyName' | 'counterpartyIban'>,
 ): PaymentOperation {
   return {
     key,
     reads: {},
     decide: (account, _found, context) =>
-      creditAccount(account, incoming, { kind, idempotencyKey: key.key }, context),
+      creditAccount(account, incoming, { kind, idempotencyKey: key.key, ...payer }, context),
   };
 }

@@ -69,6 +69,16 @@ const samples: Record<string, Record<string, Prepare>> = {
     Block: turningAccount('open', 'blocked'),
     Unblock: turningAccount('blocked', 'open'),
     Reopen: turningAccount('closed', 'reopened'),
+    async 'Take the block over'({ bank, ...office }, path) {
+      const blocking = await turningAccount('open', 'kept_blocked')({ bank, ...office }, path);
+      const support = await bank.signedInOperator('support');
+      await support.submit(`/admin/customers/${blocking.parameter}`, {
+        state: 'blocked',
+        reason: note,
+      });
+
+      return blocking;
+    },
   },
 
   '/admin/exceptions/:id': {

@@ -133,6 +133,35 @@ test.for(['support', 'compliance'] as const)(
   },
 );
 
+test('a page about one thing that names a customer leaves the look in the audit log', async ({
+  bank,
+  office,
+}) => {
+  const pages = backOfficeRoutesOf(bank).filter(
+    ({ method, path }) => method === 'GET' && path.includes(':id'),
+  );
+  const { operator } = office;
+  const naming: string[] = [];
+
+  for (const page of pages) {
+    // For a customer at whom nobody has looked in the last hour.
+    const customer = await bank.approvedCustomer();
+    await bank.payIn(customer, { amountCents: 1_00 });
+    const reader = await openBrowser(bank, await newSessionOf(bank, await operator.colleague()));
+
+    const { text, changes } = await probe(
+      bank,
+      reader(page, await sampleVisit({ ...office, customer }, page.path)),
+    );
+    if (!text.includes('de Vries')) continue;
+
+    naming.push(page.path);
+    expect.soft(changes, page.path).toContain('insert audit_log');
+  }
+
+  expect(naming).toContain('/admin/identity/:id');
+});
+
 test('no request is approved by its asker, by whom it is about or without its right, and each is done once in two names', async ({
   bank,
   office,

@@ -8,12 +8,12 @@ import {
   type Approval,
 } from '../../identity/operators/approvals.ts';
 import { Objection } from '../../identity/operators/objection.ts';
-import { allOperators } from '../../identity/operators/operators.ts';
 import { may } from '../../identity/operators/roles.ts';
 import { APPROVALS, kindsFor } from '../pages/approvals.ts';
 import type { Page } from '../pages/page.ts';
 import type { ApprovalKind, Visit } from '../pages/section.ts';
 import { versionOf } from '../pages/versions.ts';
+import { operatorOf } from './operator-changes.ts';
 
 const HAS_CHANGED = 'What it is about has changed since it was asked';
 
@@ -56,7 +56,8 @@ export async function approve(visit: Visit): Promise<string | Page> {
     }
 
     const review = { approvalId: id, approvedBy: decidedBy ?? context.operatorId };
-    return perform({ ...context, operatorId: askedBy, review }, request);
+    const { role } = await operatorOf(context, { id: askedBy });
+    return perform({ ...context, operatorId: askedBy, role, review }, request);
   });
 }
 
@@ -82,8 +83,8 @@ export async function whyStale(
   context: OperatorContext,
   { approval, kind }: Request,
 ): Promise<string | undefined> {
-  const [asker] = await allOperators(context.db, { id: approval.askedBy });
-  if (!asker || asker.disabledAt || !may(asker, kind.right)) {
+  const asker = await operatorOf(context, { id: approval.askedBy });
+  if (asker.disabledAt || !may(asker, kind.right)) {
     return `${approval.askerName} may no longer do this`;
   }
 

@@ -1,5 +1,6 @@
 import { html } from 'hono/html';
 import { z } from 'zod';
+import { recordLook } from '../../identity/audit/audit-log.ts';
 import {
   ALONE_UP_TO_CENTS,
   listApprovals,
@@ -78,7 +79,7 @@ const listPage: Draw = async (visit) => {
     title: 'Approvals',
     body: html`<h1>Approvals</h1>
       <p class="muted">What happens only once a second operator agrees, oldest first.</p>
-      ${approvalsTable(open.toReversed(), 'Nothing waits for approval.')}
+      ${approvalsTable(open, 'Nothing waits for approval.')}
       ${ended.length > 0 && [html`<h2>Earlier</h2>`, approvalsTable(ended, '')]}`,
   };
 };
@@ -101,6 +102,8 @@ async function drawRequest(visit: FormVisit): Promise<Page> {
     customerId,
     page,
   } = request.approval;
+  if (customerId) await recordLook(visit.context, customerId);
+
   const addsUp = amountCents !== null && amountCents <= ALONE_UP_TO_CENTS;
 
   return {

@@ -76,7 +76,8 @@ const logPage: Draw = async (visit) => {
         <a class="button quiet" href="${withQuery(`${LOG}/export`, filters)}">Export as CSV</a>
       </div>
       <p class="muted">
-        Every change, and every look at a customer or a photo. Nobody can alter it.
+        Every change, and every look at a customer or a photo. No line can be removed or changed,
+        but a line loses its detail when its customer is erased.
       </p>
       ${await filterForm(visit, filters)} ${auditTable(entries, 'Nothing matches.')}
       ${last && nextPageLink('Older entries', { ...filters, before: last.position })}`,

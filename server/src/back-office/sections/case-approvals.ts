@@ -1,7 +1,9 @@
-import { formatIban } from '@pots/contract';
+import { formatIban, Refusal } from '@pots/contract';
 import { z } from 'zod';
+import { moneyOfCases } from '../../banking/cases/case-money.ts';
 import { findOpenCase } from '../../banking/cases/open-cases.ts';
 import { accountToPlaceIn, resolveCase } from '../../banking/cases/resolve.ts';
+import { giveVerdict } from '../../banking/cases/verdicts.ts';
 import { euros } from '../../platform/euros.ts';
 import { faultyField } from '../../platform/http/problems.ts';
 import { approvalKind } from '../pages/section.ts';
@@ -32,6 +34,31 @@ export const placing = approvalKind({
 
   async perform(context, { caseId, ...resolution }) {
     await resolveCase(context, caseId, resolution);
+    return CASES;
+  },
+});
+
+/** Marking a stuck payment as failed is a refund: if the provider pays it after all, the bank has lost it. */
+export const givingBack = approvalKind({
+  name: 'fail_payment',
+  right: 'move_money',
+  input: z.object({ caseId: z.uuid(), note: z.string() }),
+  subject: async (context, { caseId }) => (await findOpenCase(context, caseId)).verdict,
+
+  async describe(context, { caseId, note }) {
+    const stuck = await findOpenCase(context, caseId);
+    const { amountCents, holder, to } = (await moneyOfCases(context, [stuck]))(stuck);
+    if (stuck.kind !== 'stuck_payment' || !amountCents) throw new Refusal('not_found');
+
+    return {
+      summary: `Mark ${euros(amountCents)} to ${to?.name ?? to?.iban} as failed, and give it back to ${holder?.name}: ${note}`,
+      customerId: stuck.customerId ?? undefined,
+      amountCents,
+    };
+  },
+
+  async perform(context, { caseId, note }) {
+    await giveVerdict(context, await findOpenCase(context, caseId), { verdict: 'failed', note });
     return CASES;
   },
 });

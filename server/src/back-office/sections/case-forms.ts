@@ -2,7 +2,7 @@ import { html } from 'hono/html';
 import { livePots } from '../../banking/accounts/live-pots.ts';
 import type { OpenCase } from '../../banking/cases/open-cases.ts';
 import type { ListedMovement } from '../../banking/provider-records/book-difference.ts';
-import { may } from '../../identity/operators/roles.ts';
+import { may, RIGHTS, type Right } from '../../identity/operators/roles.ts';
 import { euros } from '../../platform/euros.ts';
 import { selectField } from '../pages/fields.ts';
 import type { Form } from '../pages/forms.ts';
@@ -14,6 +14,17 @@ import { CASES } from './case-approvals.ts';
 export const BY_HAND = 'by_hand';
 export const AS_LISTED = 'as_listed';
 
+export function rightToEnd({ kind, unplaced }: OpenCase, movement?: ListedMovement): Right {
+  if (kind === 'stuck_payment' || unplaced || movement?.isBookable) return 'move_money';
+  if (kind === 'death') return 'investigate';
+
+  return kind === 'books_do_not_add_up' ? 'read_records' : 'serve_customers';
+}
+
+export function onlyFor(right: Right): string {
+  return `Ending this case takes the role of ${RIGHTS[right].join(' or ')}`;
+}
+
 /** The form that ends this case. */
 export async function caseForm(
   visit: FormVisit,
@@ -21,14 +32,10 @@ export async function caseForm(
   movement: ListedMovement | undefined,
 ): Promise<Html> {
   const { context, form } = visit;
-  const { kind, unplaced } = shown;
+  const { kind } = shown;
 
-  const movesMoney = kind === 'stuck_payment' || unplaced || movement?.isBookable;
-  if (movesMoney && !may(context, 'move_money')) {
-    return html`<p class="card empty">
-      This moves money, so it is for support or an administrator.
-    </p>`;
-  }
+  const right = rightToEnd(shown, movement);
+  if (!may(context, right)) return html`<p class="card empty">${onlyFor(right)}.</p>`;
 
   if (kind === 'stuck_payment') return verdictForm(shown, form);
   if (kind === 'stuck_between_customers') return retryForm(shown, form);
@@ -86,7 +93,7 @@ function verdictForm({ id, verdict }: OpenCase, form: Form): Html {
     ${form.hidden}
     <p class="muted">
       We keep asking the provider. Ask them yourself about this reference, and mark it as failed
-      only once they promise never to pay it. You cannot undo this.
+      only once they promise never to pay it. That counts as a refund, and you cannot undo it.
     </p>
     ${selectField({
       ...form.of('verdict'),

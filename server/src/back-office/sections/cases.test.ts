@@ -105,6 +105,17 @@ test.for(['screening_hit', 'monitoring_alert'] as const)(
   },
 );
 
+test.for(['death', 'books_do_not_add_up'] as const)(
+  'support cannot end a case of the kind %s',
+  async (kind, { support, officer, caseAboutAnna }) => {
+    const path = await caseAboutAnna({ kind });
+
+    expect(textOf(await support.open(path))).toContain('takes the role of compliance');
+    expect((await support.submit(path, { note: 'Done' })).status).toBe(422);
+    expect((await officer.submit(path, { note: 'Done' })).path).toBe('/admin/exceptions');
+  },
+);
+
 test('a case shows its amount and parties, whichever record has them', async ({
   bank,
   anna,
@@ -131,9 +142,36 @@ test('a case shows its amount and parties, whichever record has them', async ({
   ).toContain(`Amount €5.00 From Bakker Bart To Anna de Vries ${iban}`);
 
   const payeeIban = 'NL82POTS9285523916';
-  await bank.otherBank.tellPots({ id: 'lost', state: 'incoming', amountCents: 7_00, payeeIban });
+  const payer = { payerName: 'Oma Jansen', payerIban: landlord.iban };
+  const lost = { id: 'lost', state: 'incoming', amountCents: 7_00, payeeIban, ...payer } as const;
+  await bank.otherBank.tellPots(lost);
   await bank.finishDueWork();
   expect(textOf(await support.open('/admin/exceptions'))).toContain(
-    `Another bank to ${payeeIban} €7.00`,
+    `Oma Jansen to ${payeeIban} €7.00`,
   );
+
+  await bank.otherBank.tellPots({ ...lost, payerName: 'Opa Jansen', amountCents: 8_00 });
+  const cases = await bank.db
+    .selectFrom('cases')
+    .select('id')
+    .where('reference', '=', 'lost')
+    .orderBy('id')
+    .execute();
+  expect(
+    await Array.fromAsync(cases, async ({ id }) =>
+      textOf(await support.open(`/admin/exceptions/${id}`)),
+    ),
+  ).toEqual(
+    ['Oma', 'Opa'].map((name) =>
+      expect.stringContaining(`From ${name} Jansen ${formatIban(landlord.iban)}`),
+    ),
+  );
+
+  await support.seconded(
+    support.submit(`/admin/exceptions/${cases[0]?.id}`, { note: 'A typo', iban }),
+  );
+  expect((await anna.transactions())[0]).toMatchObject({
+    amountCents: 7_00,
+    counterpartyName: 'Oma Jansen',
+  });
 });

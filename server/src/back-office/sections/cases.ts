@@ -5,7 +5,10 @@ import { moneyOfCases } from '../../banking/cases/case-money.ts';
 import { countOpenCases, findOpenCase, listOpenCases } from '../../banking/cases/open-cases.ts';
 import { resolveCase } from '../../banking/cases/resolve.ts';
 import { deliverAgain, giveVerdict, verdicts } from '../../banking/cases/verdicts.ts';
-import { bookDifference } from '../../banking/provider-records/book-difference.ts';
+import {
+  bookDifference,
+  findListedMovement,
+} from '../../banking/provider-records/book-difference.ts';
 import { Objection } from '../../identity/operators/objection.ts';
 import { may } from '../../identity/operators/roles.ts';
 import { euros } from '../../platform/euros.ts';
@@ -17,8 +20,8 @@ import type { Page } from '../pages/page.ts';
 import { age, inWords, nextPageLink, table, withQuery } from '../pages/parts.ts';
 import { noFields, requiredLine, type Draw, type Section, type Visit } from '../pages/section.ts';
 import { takenBadges } from '../pages/taking.ts';
-import { CASES, placing } from './case-approvals.ts';
-import { AS_LISTED, BY_HAND } from './case-forms.ts';
+import { CASES, givingBack, placing } from './case-approvals.ts';
+import { AS_LISTED, BY_HAND, onlyFor, rightToEnd } from './case-forms.ts';
 import { casePage, caseQueue, partsOf } from './case-page.ts';
 
 const resolutionSchema = z.object({
@@ -43,7 +46,7 @@ const listSchema = z.object({
 export const casesSection: Section = {
   menu: { group: 'Queues', label: 'Cases', path: '/exceptions', right: 'serve_customers' },
   queues: [caseQueue],
-  approvals: [placing],
+  approvals: [placing, givingBack],
 
   routes(needing) {
     const routes = needing('serve_customers');
@@ -61,8 +64,11 @@ export const casesSection: Section = {
     needing('move_money').form(
       '/exceptions/:id/verdict',
       { schema: verdictSchema, page },
-      async ({ context, id }, verdict) => {
-        await giveVerdict(context, await findOpenCase(context, id), verdict);
+      async (visit, { verdict, note }) => {
+        const { context, id } = visit;
+        if (verdict === 'failed') return withApproval(visit, givingBack, { caseId: id, note });
+
+        await giveVerdict(context, await findOpenCase(context, id), { verdict, note });
         return CASES;
       },
     );
@@ -77,10 +83,13 @@ async function resolve(
   const shown = await findOpenCase(context, id);
 
   if (partsOf(visit, shown).some(({ endsCase }) => endsCase)) throw new Refusal('not_found');
+
+  const right = rightToEnd(shown, await findListedMovement(context, shown));
+  if (!may(context, right)) throw new Objection(onlyFor(right));
+
   if (shown.unplaced || iban) return withApproval(visit, placing, { caseId: id, note, iban });
 
   if (booking !== BY_HAND) {
-    if (!may(context, 'move_money')) throw new Objection('Your role does not book money');
     await bookDifference(context, shown, booking === AS_LISTED ? undefined : booking);
   }
 

@@ -3,6 +3,7 @@ import { html } from 'hono/html';
 import { sql } from 'kysely';
 import { z } from 'zod';
 import { namesakesOf } from '../../banking/customers/customers.ts';
+import { recordLook } from '../../identity/audit/audit-log.ts';
 import { rejectionReasons } from '../../identity/onboarding/rejection-reasons.ts';
 import {
   decideIdentity,
@@ -132,6 +133,8 @@ async function drawCase({ context, id, form }: FormVisit): Promise<Page> {
   if (!identityCase) throw new Refusal('not_found');
 
   const { customerId, attempt, details } = identityCase;
+  await recordLook(context, customerId);
+
   const earlier = (await identityCases(context, { customerId })).find(
     (other) => other.attempt < attempt && other.decision === 'rejected',
   );

@@ -1,5 +1,6 @@
 import { html } from 'hono/html';
 import { z } from 'zod';
+import { recordLook } from '../../identity/audit/audit-log.ts';
 import { identityCases, lookAtPhoto } from '../../identity/onboarding/review.ts';
 import {
   decideRecovery,
@@ -105,6 +106,8 @@ const casePage: FormPage = {
 async function drawCase({ context, id, form }: FormVisit): Promise<Page> {
   const recovery = await findRecovery(context, id);
   const { customerId, customerName, change, lastSeenAt } = recovery;
+  await recordLook(context, customerId);
+
   const [onFile] = await identityCases(context, { customerId });
 
   return {

@@ -47,10 +47,12 @@ const todayPage: Draw = async (visit) => {
 
   const kinds = kindsFor(visit).map(({ name }) => name);
   const open = await listApprovals(context, { kinds, isOpen: true });
-  const toApprove = open.filter((approval) => mayApprove(context, approval)).toReversed();
-  const asked = (await listApprovals(context, { kinds, askedBy: context.operatorId })).filter(
-    ({ askedAt }) => askedAt > before(now, OWN_REQUESTS_MS),
-  );
+  const toApprove = open.filter((approval) => mayApprove(context, approval));
+  const asked = await listApprovals(context, {
+    kinds,
+    askedBy: context.operatorId,
+    askedSince: before(now, OWN_REQUESTS_MS),
+  });
 
   const approvals = {
     title: 'Approvals',

@@ -52,7 +52,7 @@ export async function moneyOfCases(
         id as payment_id
       from payments where id = record_id and account_id = cases.account_id
       union all
-      select amount_cents, false, 'Another bank', null, payee_iban, null
+      select amount_cents, false, coalesce(payer_name, 'An unnamed payer'), payer_iban, payee_iban, null
       from incoming_transfers where id = cases.reference
       union all
       select amount_cents, true, creditor_name, creditor_iban, payer_iban, null
@@ -81,7 +81,7 @@ export async function moneyOfCases(
 function moneyOf({ money, unplaced }: OpenCase, found: Partial<Found> = {}): CaseMoney {
   const holder = partyOf(found.holderName, found.holderIban);
   const ours = holder ?? partyOf(null, found.ourIban);
-  const other = partyOf(money?.party ?? found.otherName, found.otherIban);
+  const other = partyOf(money?.party ?? found.otherName, money?.partyIban ?? found.otherIban);
   // Only money going out has a payee at a provider.
   const isOutgoing = money?.isOutgoing ?? found.isOutgoing ?? other !== null;
   const amountCents = unplaced?.amountCents ?? money?.amountCents ?? found.amountCents ?? null;

@@ -46,6 +46,13 @@ export async function resolveCase(
         now,
       );
     }
+    if (unplaced?.book === 'suspense') {
+      await transaction
+        .updateTable('incomingTransfers')
+        .set({ payerName: null, payerIban: null })
+        .where('id', '=', reference)
+        .execute();
+    }
     if (kind === 'unplaced_topup') {
       const arrival = credit &&
         placedIn === accountId && {
@@ -111,8 +118,9 @@ function chooseAccount(context: OperatorContext, id: string, iban: string): Prom
 async function placeMoney(bank: Bank, id: string): Promise<Transaction | undefined> {
   const found = await bank.db
     .selectFrom('cases')
-    .select(['unplaced', 'placedIn'])
-    .where('id', '=', id)
+    .leftJoin('incomingTransfers', 'incomingTransfers.id', 'reference')
+    .select(['unplaced', 'placedIn', 'payerName', 'payerIban'])
+    .where('cases.id', '=', id)
     .executeTakeFirst();
   if (!found?.unplaced || !found.placedIn) return undefined;
 
@@ -120,7 +128,8 @@ async function placeMoney(bank: Bank, id: string): Promise<Transaction | undefin
   // Stored keys derive from this word, so it must not change.
   const key = bankKeyOf('exception', id);
   const kind = book === 'ideal' ? 'ideal_topup' : 'transfer_in';
-  const credit = creditOnce(key, kind, { from: book, amountCents });
+  const payer = { counterpartyName: found.payerName, counterpartyIban: found.payerIban };
+  const credit = creditOnce(key, kind, { from: book, amountCents }, payer);
   const { transaction } = await bookPayment(bank, found.placedIn, credit);
 
   return transaction;

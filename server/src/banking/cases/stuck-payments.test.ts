@@ -59,6 +59,25 @@ test('a transfer marked as failed comes back once, is in the audit log and is ch
   expect(sendTransfer.mock.calls.map(([{ txId }]) => txId)).not.toContain(transfer.id);
 });
 
+test('more than one operator may refund is given back only once a second agrees', async ({
+  bank,
+  anna,
+  main,
+}) => {
+  bank.otherBank.mode = 'wait';
+  await bank.payIn(anna, { amountCents: 300_00 });
+  const { id } = await anna.transfer({ ...landlord, potId: main.id, amountCents: 250_01 });
+  const { operator, mark } = await stuckAfter(bank, DAY_MS, id);
+  await operator.colleague();
+
+  const request = await mark('failed');
+  expect(textOf(request)).toContain('Mark €250.01 to Woning Verhuur as failed');
+  expect(await anna.balances()).toEqual({ Main: 49_99 });
+
+  await operator.seconded(request);
+  expect(await anna.balances()).toEqual({ Main: 300_00 });
+});
+
 test('when two operators disagree, one verdict stands and only that one is audited', async ({
   bank,
   anna,

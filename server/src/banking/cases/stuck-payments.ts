@@ -6,6 +6,7 @@ import { isRunning } from '../../payments/due-payments.ts';
 import { before, DAY_MS, HOUR_MS } from '../../platform/clock.ts';
 import { euros } from '../../platform/euros.ts';
 import { CONFIRM_IDEAL_PAYMENTS } from '../ideal/operations/hold-payment.ts';
+import { RETURN_BETWEEN_CUSTOMERS, RETURN_RECALLED } from '../recalls/operations/recall.ts';
 import { DELIVER_TRANSFERS, SEND_TRANSFERS } from '../transfers/send-transfers.ts';
 
 const PAYMENTS_PER_SWEEP = 1000;
@@ -44,6 +45,20 @@ const ROUTES: Route[] = [
     kind: 'stuck_between_customers',
     patienceMs: HOUR_MS,
     complaint: 'After an hour, we have not finished our own transfer',
+  },
+  {
+    task: RETURN_RECALLED,
+    payments: 'transfers',
+    kind: 'stuck_payment',
+    patienceMs: DAY_MS,
+    complaint: 'After a day, clearing has not answered the return of a recalled transfer',
+  },
+  {
+    task: RETURN_BETWEEN_CUSTOMERS,
+    payments: 'transfers',
+    kind: 'stuck_between_customers',
+    patienceMs: HOUR_MS,
+    complaint: 'After an hour, we have not finished the return of our own transfer',
   },
 ];
 

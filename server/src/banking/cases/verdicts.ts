@@ -6,11 +6,14 @@ import { audited, type OperatorContext } from '../../identity/audit/audit-log.ts
 import { bookConclusion } from '../../payments/booking.ts';
 import { openCase } from '../../payments/cases.ts';
 import { failPayment, settlePayment } from '../../payments/life-cycle.ts';
+import type { PaymentOperation } from '../../payments/payment.ts';
 import { before } from '../../platform/clock.ts';
 import type { Database } from '../../platform/database/database.ts';
 import { faultyField } from '../../platform/http/problems.ts';
 import { lastTakenAt } from '../../platform/jobs/due-rows.ts';
 import { PROVIDER_TIMEOUT_MS } from '../../providers/call-provider.ts';
+import { failReturn } from '../recalls/operations/give-back.ts';
+import { RETURN_BETWEEN_CUSTOMERS } from '../recalls/operations/recall.ts';
 import { DELIVER_TRANSFERS } from '../transfers/send-transfers.ts';
 import type { OpenCase } from './open-cases.ts';
 
@@ -74,15 +77,13 @@ export function deliverAgain(
   context: OperatorContext,
   { reference, customerId }: OpenCase,
 ): Promise<void> {
-  const task = DELIVER_TRANSFERS;
-
   return audited(context, async (transaction) => {
-    await transaction
+    const { task } = await transaction
       .updateTable('pendingPayments')
       .set({ dueAt: context.clock.now() })
-      .where('task', '=', task)
+      .where('task', 'in', [DELIVER_TRANSFERS, RETURN_BETWEEN_CUSTOMERS])
       .where(sql`id::text`, '=', reference)
-      .returning('id')
+      .returning('task')
       .executeTakeFirstOrThrow(() => new Refusal('not_found'));
     await context.jobs.wake(task, fromKysely(transaction));
 
@@ -111,18 +112,22 @@ async function stopChasing(transaction: Database, id: string, now: Date): Promis
 }
 
 async function bookVerdict(bank: Bank, paymentId: string, verdict: Verdict): Promise<void> {
-  const { accountId, kind } = await bank.db
+  const { accountId, kind, parentId } = await bank.db
     .selectFrom('payments')
-    .select(['accountId', 'kind'])
+    .select(['accountId', 'kind', 'parentId'])
     .where('payments.id', '=', paymentId)
     .executeTakeFirstOrThrow();
 
+  const failure: PaymentOperation =
+    kind === 'recall_return'
+      ? failReturn({ id: paymentId, parentId })
+      : failPayment(paymentId, 'unspecified');
   const payment = await bookConclusion(
     bank,
     accountId,
     verdict === 'arrived'
       ? settlePayment(paymentId, kind === 'ideal_payment' ? 'ideal' : 'clearing')
-      : failPayment(paymentId, 'unspecified'),
+      : failure,
   );
 
   const about = { reference: paymentId, accountId };

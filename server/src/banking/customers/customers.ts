@@ -1,13 +1,7 @@
 import { limits, Refusal, type AccountState } from '@pots/contract';
 import { sql, type Expression, type Selectable, type SqlBool } from 'kysely';
 import type { Bank } from '../../bank/bank.ts';
-import { news } from '../../bank/messages/message-type.ts';
-import { tell } from '../../bank/messages/tell.ts';
-import { audited, type OperatorContext } from '../../identity/audit/audit-log.ts';
-import { today } from '../../platform/clock.ts';
 import type { Tables } from '../../platform/database/tables.ts';
-import { refuseWhileInterestRuns } from '../interest/runs.ts';
-import { accountBlocked, accountReopened, accountUnblocked } from './messages.ts';
 
 export interface CustomerFile extends Selectable<Tables['customers']> {
   email: string;
@@ -64,39 +58,4 @@ export function customersWhere(
     .orderBy('customers.id', 'desc')
     .limit(limits.pageRows)
     .execute();
-}
-
-const STATE_CHANGES = {
-  open: { from: 'blocked', action: 'unblocked an account', message: accountUnblocked },
-  blocked: { from: 'open', action: 'blocked an account', message: accountBlocked },
-  reopened: { from: 'closed', action: 'reopened an account', message: accountReopened },
-} as const;
-
-const isAlive = sql<boolean>`not exists (
-  select from estates where account_id = accounts.id and undone_at is null)`;
-
-/** The update takes the account's lock, so a block holds for the very next payment. */
-export function setAccountState(
-  context: OperatorContext,
-  customerId: string,
-  { state, reason }: { state: keyof typeof STATE_CHANGES; reason: string },
-): Promise<void> {
-  const { from, action, message } = STATE_CHANGES[state];
-
-  return audited(context, async (transaction) => {
-    // A night that is caught up afterwards would earn, although the account was closed then.
-    if (state === 'reopened') await refuseWhileInterestRuns(transaction, today(context.clock));
-
-    const account = await transaction
-      .updateTable('accounts')
-      .set({ state: state === 'blocked' ? state : 'open', closedAt: null })
-      .where('customerId', '=', customerId)
-      .where('state', '=', from)
-      .where(isAlive)
-      .returning('id')
-      .executeTakeFirstOrThrow(() => new Refusal('not_found'));
-    await tell(context, transaction, account.id, news(message, {}));
-
-    return { action, customerId, detail: reason };
-  });
 }

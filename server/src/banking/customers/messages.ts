@@ -7,30 +7,36 @@ const ABOUT_THE_ACCOUNT = {
 } as const;
 
 // The operator's reason stays in the audit log: the law can forbid telling it.
-export const accountBlocked: MessageType = {
+export const accountBlocked: MessageType<{ isClosed?: boolean }> = {
   ...ABOUT_THE_ACCOUNT,
   kind: 'account_blocked',
   opens: () => ({ screen: 'help' }),
   discreetTitle: { en: 'Your account is blocked', nl: 'Je rekening is geblokkeerd' },
-  en: () => [
+  en: ({ isClosed }) => [
     'Your Pots account is blocked',
-    'Money still comes in, but no payment leaves, bills included. You can ask us about it under Help in the app.',
+    `${isClosed ? 'For now you cannot transfer out what is left in it.' : 'Money still comes in, but no payment leaves, bills included.'} You can ask us about it under Help in the app.`,
   ],
-  nl: () => [
+  nl: ({ isClosed }) => [
     'Je Pots-rekening is geblokkeerd',
-    'Er komt nog wel geld binnen, maar er gaan geen betalingen uit, ook geen vaste lasten. Je kunt ons ernaar vragen onder Hulp in de app.',
+    `${isClosed ? 'Wat er nog op staat, kun je voorlopig niet overmaken.' : 'Er komt nog wel geld binnen, maar er gaan geen betalingen uit, ook geen vaste lasten.'} Je kunt ons ernaar vragen onder Hulp in de app.`,
   ],
 };
 
-export const accountUnblocked: MessageType = {
+export const accountUnblocked: MessageType<{ isClosed?: boolean }> = {
   ...ABOUT_THE_ACCOUNT,
   kind: 'account_unblocked',
   discreetTitle: {
     en: 'Your account is no longer blocked',
     nl: 'Je rekening is niet meer geblokkeerd',
   },
-  en: () => ['Your Pots account is no longer blocked', 'You can pay again.'],
-  nl: () => ['Je Pots-rekening is niet meer geblokkeerd', 'Je kunt weer betalen.'],
+  en: ({ isClosed }) => [
+    'Your Pots account is no longer blocked',
+    isClosed ? 'You can transfer out what is left in it.' : 'You can pay again.',
+  ],
+  nl: ({ isClosed }) => [
+    'Je Pots-rekening is niet meer geblokkeerd',
+    isClosed ? 'Wat er nog op staat, kun je weer overmaken.' : 'Je kunt weer betalen.',
+  ],
 };
 
 export const accountReopened: MessageType = {

@@ -18,7 +18,7 @@ export async function receiveTransfer(
 ): Promise<void> {
   const { id } = transfer;
   const arrival = cleaned(transfer);
-  const { payeeIban, amountCents } = arrival;
+  const { payeeIban, amountCents, payerName, payerIban } = arrival;
 
   // Setting the id to itself makes a repeat return the row as it first arrived.
   const first = await bank.db
@@ -34,13 +34,19 @@ export async function receiveTransfer(
       kind: 'contradicting_incoming_transfer',
       reference: id,
       detail,
+      money: {
+        amountCents: first.amountCents,
+        party: payerName ?? 'An unnamed payer',
+        partyIban: payerIban ?? undefined,
+        isOutgoing: false,
+      },
     });
   }
   if (first.returnCode) return;
 
   const key = keyOfIncoming(id);
   const returnCode = await creditPayee(bank, arrival, { key, from: 'clearing' });
-  if (returnCode) await whenRefused(bank, id, returnCode);
+  if (returnCode) await whenRefused(bank, { id, returnCode, payerName, payerIban });
 }
 
 export function keyOfIncoming(id: string): IdempotencyKey {

@@ -16,31 +16,30 @@ export const RETURN_TRANSFERS = 'return-transfers';
 
 type IncomingTransferRow = Selectable<Tables['incomingTransfers']>;
 
+type RefusedTransfer = Pick<IncomingTransferRow, 'id' | 'payerName' | 'payerIban'> & {
+  returnCode: TransferReturn['reasonCode'];
+};
+
 /** Holds an incoming transfer that no account takes in suspense, until it has been sent back. */
 export async function planReturn(
   { db, clock, jobs }: Bank,
-  id: string,
-  returnCode: TransferReturn['reasonCode'],
+  transfer: RefusedTransfer,
 ): Promise<void> {
   const now = clock.now();
 
   await db.transaction().execute(async (transaction) => {
-    const held = await holdInSuspense(transaction, { id, returnCode, dueAt: now }, now);
+    const held = await holdInSuspense(transaction, { ...transfer, dueAt: now }, now);
     if (held) await jobs.wake(RETURN_TRANSFERS, fromKysely(transaction));
   });
 }
 
 /** In place of a return, where a restore may have lost the account, and its holder spent the money. */
-export async function holdForOperators(
-  bank: Bank,
-  id: string,
-  returnCode: TransferReturn['reasonCode'],
-): Promise<void> {
+export async function holdForOperators(bank: Bank, transfer: RefusedTransfer): Promise<void> {
   await bank.db.transaction().execute(async (db) => {
-    const held = await holdInSuspense(db, { id, returnCode, dueAt: null }, bank.clock.now());
+    const held = await holdInSuspense(db, { ...transfer, dueAt: null }, bank.clock.now());
     if (!held) return;
 
-    const { amountCents, payeeIban } = held;
+    const { id, amountCents, payeeIban } = held;
     await openCase(
       { ...bank, db },
       {
@@ -56,7 +55,7 @@ export async function holdForOperators(
 /** Undefined where that has been done before. */
 async function holdInSuspense(
   transaction: Database,
-  { id, ...plan }: Pick<IncomingTransferRow, 'id' | 'returnCode' | 'dueAt'>,
+  { id, ...plan }: RefusedTransfer & Pick<IncomingTransferRow, 'dueAt'>,
   now: Date,
 ): Promise<IncomingTransferRow | undefined> {
   const held = await transaction
@@ -100,7 +99,7 @@ async function bookReturn(
   await db.transaction().execute(async (transaction) => {
     const { numUpdatedRows } = await transaction
       .updateTable('incomingTransfers')
-      .set({ returnedAt: now, dueAt: null })
+      .set({ returnedAt: now, dueAt: null, payerName: null, payerIban: null })
       .where('id', '=', id)
       .where('returnedAt', 'is', null)
       .executeTakeFirst();

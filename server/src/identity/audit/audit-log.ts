@@ -13,7 +13,7 @@ export interface OperatorContext extends Bank {
   review?: { approvedBy: string; approvalId: string } | { isUnreviewed: true };
 }
 
-type Actor = Partial<Pick<OperatorContext, 'operatorId' | 'review'>>;
+type Actor = Partial<Pick<OperatorContext, 'operatorId' | 'role' | 'review'>>;
 
 /** A command on the server has no operator, and only part of the bank. */
 export type OperatorOrCliContext = Pick<Bank, 'db' | 'clock' | 'settings'> & Actor;
@@ -53,18 +53,18 @@ export function audited(
 
 /** For an action that changes nothing, or whose transaction `db` already is. */
 export async function recordAction(
-  { db, clock, operatorId, review }: Pick<Bank, 'db' | 'clock'> & Actor,
+  { db, clock, operatorId, role, review }: Pick<Bank, 'db' | 'clock'> & Actor,
   { detail = '', ...done }: AuditedAction,
 ): Promise<void> {
   await db
     .insertInto('auditLog')
-    .values({ operatorId, ...review, ...done, detail, createdAt: clock.now() })
+    .values({ operatorId, role, ...review, ...done, detail, createdAt: clock.now() })
     .execute();
 }
 
 /** Call it before showing a customer's data. An operator's looks within an hour make one line. */
 export async function recordLook(
-  { db, clock, operatorId }: OperatorContext,
+  { db, clock, operatorId, role }: OperatorContext,
   customerId: string,
 ): Promise<void> {
   const look = { operatorId, customerId, action: LOOKED_AT_CUSTOMER };
@@ -77,7 +77,7 @@ export async function recordLook(
     .limit(1)
     .executeTakeFirst();
 
-  if (!last) await recordAction({ db, clock, operatorId }, look);
+  if (!last) await recordAction({ db, clock, operatorId, role }, look);
 }
 
 /** Without confidential ones, which a form that came too late would give away. */

@@ -31,18 +31,20 @@ interface ApprovalFilter {
   id?: string;
   about?: string;
   askedBy?: string;
+  askedSince?: Date;
   /** Those that wait, or were approved and not finished. */
   isOpen?: boolean;
 }
 
-/** Newest first. What an operator did alone was never asked, and is left out. */
+/** Newest first, but open ones oldest first. What an operator did alone was never asked, and is left out. */
 export function listApprovals(
   { db, clock }: Bank,
-  { kinds, id, isOpen, ...filter }: ApprovalFilter,
+  { kinds, id, isOpen, askedSince, ...filter }: ApprovalFilter,
 ): Promise<Approval[]> {
   const hasExpired = sql<SqlBool>`(state = 'waiting' and expires_at <= ${clock.now()})`;
   const open = sql<SqlBool>`(state in ('waiting', 'approved') and not ${hasExpired})`;
   const state = sql<Approval['state']>`case when ${hasExpired} then 'expired' else state end`;
+  const order = isOpen ? 'asc' : 'desc';
 
   return db
     .selectFrom('approvals')
@@ -65,8 +67,9 @@ export function listApprovals(
     .where(sql<SqlBool>`state <> 'done_alone'`)
     .where((where) => where.and({ 'approvals.id': id, ...filter }))
     .$if(isOpen !== undefined, (query) => query.where(isOpen ? open : sql<SqlBool>`not ${open}`))
-    .orderBy('askedAt', 'desc')
-    .orderBy('approvals.id', 'desc')
+    .where(askedSince ? sql<SqlBool>`asked_at > ${askedSince}` : sql<SqlBool>`true`)
+    .orderBy('askedAt', order)
+    .orderBy('approvals.id', order)
     .limit(limits.pageRows)
     .execute();
 }

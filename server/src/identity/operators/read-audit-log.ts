@@ -44,16 +44,18 @@ export function readAuditLog(
   limit: number = limits.pageRows,
 ): Promise<AuditEntry[]> {
   const { operatorId, customerId, customer, action, since, until, before } = filter;
-  // Even that compliance has looked at a customer would be a trace of an alert.
+  // Even that compliance has looked at a customer would be a trace of an alert, and so may its reasons.
   const seesAll = may(context, 'investigate');
+  const detail = sql<string>`case when ${seesAll} or audit_log.role = ${context.role} then detail else '' end`;
 
   return context.db
     .selectFrom('auditLog')
     .leftJoin('operators', 'operators.id', 'operatorId')
     .leftJoin('operators as approvers', 'approvers.id', 'approvedBy')
     .leftJoin('customers', 'customers.id', 'customerId')
-    .select(['position', 'auditLog.createdAt', 'action', 'customerId', 'detail', 'isUnreviewed'])
+    .select(['position', 'auditLog.createdAt', 'action', 'customerId', 'isUnreviewed'])
     .select([
+      detail.as('detail'),
       'operators.name as operatorName',
       'operators.email as operatorEmail',
       'approvers.name as approverName',

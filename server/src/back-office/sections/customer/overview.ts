@@ -10,10 +10,9 @@ import { livePhonesOf } from '../../../identity/security/phones.ts';
 import { ifAhead } from '../../../platform/clock.ts';
 import { euros } from '../../../platform/euros.ts';
 import { readOverview, type AccountOverview } from '../../../reporting/overview/overview.ts';
-import type { Form } from '../../pages/forms.ts';
 import type { Html } from '../../pages/html.ts';
 import type { Page } from '../../pages/page.ts';
-import { badge, facts, field, inWords, notice, time } from '../../pages/parts.ts';
+import { badge, facts, inWords, notice, time } from '../../pages/parts.ts';
 import type { FormPage, FormVisit, Visit } from '../../pages/section.ts';
 import { auditTable } from '../audit-log.ts';
 import { disputesOfCustomer } from '../dispute-list.ts';
@@ -25,33 +24,17 @@ import { endingActions } from './ending-actions.ts';
 import { customerFrame, customerSubject, lookAtCustomer, type Situation } from './frame.ts';
 import { activityTables } from './payments-tab.ts';
 import { noteText } from './record-tabs.ts';
+import { stateCard } from './state-card.ts';
 
 const LATEST_PAYMENTS = 8;
 const LATEST_CHANGES = 3;
-
-const ABOUT_BLOCKS = 'Nothing leaves a blocked account. Money in and interest go on.';
-const STATE_FORMS = {
-  open: { title: 'Block this account', text: ABOUT_BLOCKS, next: 'blocked', action: 'Block' },
-  blocked: {
-    title: 'This account is blocked',
-    text: ABOUT_BLOCKS,
-    next: 'open',
-    action: 'Unblock',
-  },
-  closed: {
-    title: 'This account is closed',
-    text: 'The customer can still transfer out money that comes back. Reopen it to have a debt paid off.',
-    next: 'reopened',
-    action: 'Reopen',
-  },
-};
 
 const afterAction = z.object({ done: z.literal('true') });
 
 export const overviewTab: FormPage = { subject: customerSubject, draw: drawOverview };
 
 async function drawOverview(visit: FormVisit): Promise<Page> {
-  const { context, id: customerId, home, form, query } = visit;
+  const { context, id: customerId, home, query } = visit;
   const situation = await lookAtCustomer(visit);
   const { accountId } = situation.customer;
   if (situation.isErased)
@@ -77,7 +60,7 @@ async function drawOverview(visit: FormVisit): Promise<Page> {
           ${await detailsCard(visit, situation)} ${account && (await taxCard(context, customerId))}
           ${await phonesCard(visit, situation)}
         </div>
-        ${account && html`<div class="stack">${accountCard(account)} ${await actionsCard(visit, situation, account)} ${!situation.estate && stateForm(account, form)}</div>`}
+        ${account && html`<div class="stack">${accountCard(account)} ${await actionsCard(visit, situation, account)} ${await stateCard(visit, account)}</div>`}
       </div>
       ${
         account &&
@@ -170,23 +153,4 @@ async function actionsCard(
       ${links.map(([label, address]) => html`<li><a href="${address}">${label}</a></li>`)}
     </ul>
   </section>`;
-}
-
-function stateForm({ state, pausedTransfers = [] }: AccountOverview, form: Form): Html {
-  const { title, text, next, action } = STATE_FORMS[state];
-  const paused = pausedTransfers.map(
-    ({ amountCents, payeeName }) => `${euros(amountCents)} to ${payeeName}`,
-  );
-
-  return html`<form class="card stack" method="post">
-    <h2>${title}</h2>
-    <p class="muted">${text}</p>
-    ${notice('warning', paused.length > 0 && `Paused against scams: ${paused.join(', ')}. A block only holds that, and it leaves once you unblock. Securing the customer cancels it.`)}
-    <div class="form-row">
-      ${form.hidden} ${field({ ...form.of('reason'), label: 'Reason' })}
-      <button class="${next === 'blocked' && 'danger'}" name="state" value="${next}">
-        ${action}
-      </button>
-    </div>
-  </form>`;
 }

@@ -1,6 +1,6 @@
 import { html } from 'hono/html';
 import { z } from 'zod';
-import { setAccountState } from '../../../banking/customers/customers.ts';
+import { setAccountState, stateChanges } from '../../../banking/customers/account-state.ts';
 import { addNote } from '../../../banking/customers/notes.ts';
 import { searchCustomers } from '../../../banking/customers/search.ts';
 import type { Draw, Section } from '../../pages/section.ts';
@@ -12,7 +12,7 @@ import { overviewTab } from './overview.ts';
 import { paymentsTab } from './payments-tab.ts';
 import { historyTab, messagesTab, noteSchema, notesTab } from './record-tabs.ts';
 
-const stateSchema = withReason.extend({ state: z.enum(['open', 'blocked', 'reopened']) });
+const stateSchema = withReason.extend({ state: z.enum(stateChanges) });
 
 export const customersSection: Section = {
   menu: { group: 'Records', label: 'Customers', path: '/customers', right: 'serve_customers' },

@@ -1,3 +1,4 @@
+import { isBlocked } from '../../../ledger/account.ts';
 import { defineRead, type Commit } from '../../../ledger/operation.ts';
 import { followUpBy } from '../../../payments/life-cycle.ts';
 import type { Payment, PaymentDecision, PaymentOperation } from '../../../payments/payment.ts';
@@ -34,7 +35,7 @@ export function endPause(id: string): PaymentOperation<Found> {
       });
       if (payment.pausedUntil > now) return waitUntil(payment.pausedUntil);
       // Locking cancels paused transfers, but a schedule can make one afterwards.
-      if (account.state === 'blocked' || account.isLocked)
+      if (isBlocked(account) || account.isLocked)
         return waitUntil(new Date(Date.parse(now) + RETRY_MS).toISOString());
 
       return saveChangedPayment(

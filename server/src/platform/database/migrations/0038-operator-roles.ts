@@ -14,6 +14,9 @@ export const operatorRoles = `
     add email text;
   alter table operator_invitations alter role drop default;
 
+  alter table accounts add blocked_as operator_role;
+  alter table incoming_transfers add payer_name text, add payer_iban text;
+
   alter table cases add money jsonb;
   create index on cases (account_id) where resolved_at is null;
 
@@ -54,6 +57,7 @@ export const operatorRoles = `
   create index on approvals (customer_id, asked_at);
 
   alter table audit_log
+    add role operator_role,
     add approved_by uuid references operators,
     add approval_id uuid,
     add is_unreviewed boolean not null default false,

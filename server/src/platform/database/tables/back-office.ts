@@ -32,7 +32,7 @@ export interface BackOfficeTables {
     accountId: string | null;
     detail: string;
     unplaced: { amountCents: number; book: 'suspense' | 'ideal' | 'card' } | null;
-    money: { amountCents: number; party: string; isOutgoing: boolean } | null;
+    money: { amountCents: number; party: string; partyIban?: string; isOutgoing: boolean } | null;
     placedIn: string | null;
     verdict: 'arrived' | 'failed' | null;
     createdAt: Date;
@@ -62,6 +62,8 @@ export interface BackOfficeTables {
   auditLog: {
     position: Generated<number>;
     operatorId: string | null;
+    /** The operator's, at the time. */
+    role: Role | null;
     action: string;
     customerId: string | null;
     detail: string;

@@ -13,6 +13,7 @@ import type {
   TransactionState,
 } from '@pots/contract';
 import type { Generated, GeneratedAlways } from 'kysely';
+import type { Role } from './back-office.ts';
 import type { DueWork } from './due-work.ts';
 
 export interface LedgerTables {
@@ -21,6 +22,8 @@ export interface LedgerTables {
     customerId: string;
     iban: string;
     state: Generated<AccountState>;
+    /** The role of the operator whose block holds. A closed account can have one too. */
+    blockedAs: Role | null;
     revision: Generated<number>;
     lastBookingDay: Day | null;
     spentDay: Day | null;

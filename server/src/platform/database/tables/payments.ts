@@ -20,6 +20,9 @@ export interface PaymentTables {
     receivedAt: Date;
     returnCode: 'AC01' | 'AC04' | null;
     returnedAt: Date | null;
+    /** Kept only for a transfer that no account took, until it has been sent back or placed. */
+    payerName: string | null;
+    payerIban: string | null;
   };
   savedPayees: { accountId: string; iban: string; payeeName: string };
   removedPayees: { accountId: string; iban: string; upToPosition: number };
