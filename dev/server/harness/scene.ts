@@ -125,7 +125,8 @@ export class Scene {
   }
 
   async settledCardPayment(): Promise<string> {
-    if (!(await this.customer.overview()).card) await this.card();
+    const { card } = await this.customer.overview();
+    if (!card || card.state === 'blocked') await this.card();
     await this.#bank.payIn(this.customer, { amountCents: 1_00 });
 
     const charge = { amountCents: 1_00, merchantName: 'Buurtsuper' };
