@@ -72,6 +72,13 @@ test('an operator refunds a double charge, puts a transfer right and settles, an
   await office.getByRole('link', { name: 'Export' }).click();
   expect((await download).suggestedFilename()).toMatch(/^trial-balance-[\d-]+\.csv$/u);
   expect(await anna.balances()).toEqual({ Main: 97_50 });
+
+  await office.getByRole('link', { name: 'Corrections' }).click();
+  await office.getByRole('link', { name: 'Undo' }).click();
+  await office.getByLabel('Reason').fill('There were two meals');
+  await inspect('office/undo', office.getByRole('heading', { name: 'Undo a refund' }));
+  await press('Take it back');
+  await expect(office.getByRole('row', { name: /two meals.*€42.50 Booked/u })).toBeVisible();
 });
 
 inEachLook(({ texts, see }) => {

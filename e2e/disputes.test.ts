@@ -75,7 +75,11 @@ inEachLook(({ texts, see }) => {
     await app.tap(ui.back);
     await app.openTab(ui.tabs.Profile);
     await app.row(texts.conversations.title).first().click();
-    await app.row(disputes.list.title).click();
+    await expect(app.row(disputes.list.title)).toBeVisible();
+    await app.tap(ui.back);
+    await app.row(texts.profile.closeAccount).click();
+    await see('closing-disputed', app.row(filled(texts.closing.disputes.toDo)));
+    await app.tap(texts.closing.disputes.action);
     await see('disputes', app.heading(disputes.list.running));
 
     await app.row('Cafe Olivier').click();
