@@ -182,7 +182,8 @@ export const en: Record<Fault, string> = {
   not_less_than_paid: 'Enter less than you were charged',
   not_disputable: 'This does not apply to this payment, or its money is back already',
   dispute_too_late: 'It is too late to dispute this payment. Ask us what else can be done',
-  already_disputed: 'You have reported this payment already. Write to us to change that',
+  already_disputed:
+    'You have reported this payment already. If your report is not right, write to us',
   dispute_ended: 'This dispute has ended',
   recall_ended: 'This request has been answered, or its time has passed',
   account_opened: 'Your account has just been opened. You can close it under Profile',
@@ -366,7 +367,7 @@ export const nl: Record<Fault, string> = {
   not_less_than_paid: 'Vul minder in dan er is afgeschreven',
   not_disputable: 'Dit past niet bij deze betaling, of het geld is al terug',
   dispute_too_late: 'Het is te laat om deze betaling te betwisten. Vraag ons wat er nog kan',
-  already_disputed: 'Je hebt deze betaling al gemeld. Schrijf ons als je dat wilt wijzigen',
+  already_disputed: 'Je hebt deze betaling al gemeld. Klopt je melding niet, schrijf ons dan',
   dispute_ended: 'Deze melding is al afgerond',
   recall_ended: 'Dit verzoek is al beantwoord of verlopen',
   account_opened: 'Je rekening is net geopend. Je kunt hem opheffen onder Profiel',
