@@ -15,7 +15,7 @@ export const en = {
   },
   other: { title: 'Something else', text: 'Write to us about this payment' },
   change: {
-    title: 'Add or change something',
+    title: 'Is your report not right?',
     text: 'You can report a payment once, so write to us',
   },
   situation: {
@@ -105,7 +105,7 @@ export const nl: Translation<typeof en> = {
   },
   other: { title: 'Iets anders', text: 'Schrijf ons over deze betaling' },
   change: {
-    title: 'Iets aanvullen of wijzigen',
+    title: 'Klopt je melding niet?',
     text: 'Je kunt een betaling één keer melden, dus schrijf ons',
   },
   situation: {

@@ -81,7 +81,7 @@ export const en = {
   withdraw: {
     action: 'Withdraw this dispute',
     question: 'Withdraw this dispute?',
-    text: 'We stop working on it, and you cannot undo that. To change the reason or the amount, write to us instead.',
+    text: 'We stop working on it, and you cannot undo that. If the reason or the amount is wrong, write to us instead.',
     takeBack: 'In {{days}} days we take back the {{amount}} that you got in advance',
     confirm: 'Withdraw',
     keep: 'Keep it going',
@@ -187,7 +187,7 @@ export const nl: Translation<typeof en> = {
   withdraw: {
     action: 'Bezwaar intrekken',
     question: 'Dit bezwaar intrekken?',
-    text: 'We doen er dan niets meer mee, en dat kun je niet terugdraaien. Wil je de reden of het bedrag wijzigen, schrijf ons dan.',
+    text: 'We doen er dan niets meer mee, en dat kun je niet terugdraaien. Klopt de reden of het bedrag niet, schrijf ons dan.',
     takeBack: 'Over {{days}} dagen nemen we de voorgeschoten {{amount}} terug',
     confirm: 'Intrekken',
     keep: 'Laten doorlopen',
