@@ -4,6 +4,7 @@ import { z } from 'zod';
 import { recordAction } from '../../identity/audit/audit-log.ts';
 import { allOperators, nameAndAddress } from '../../identity/operators/operators.ts';
 import {
+  idOfCustomerKnownAs,
   loggedActions,
   readAuditLog,
   wholeAuditLog,
@@ -130,7 +131,10 @@ function filterOf({ operator, customer, action, from, to, review }: Filters): Au
 
 async function exportLog({ context, query }: Visit): Promise<OutgoingFile> {
   const filters = checked(filterSchema, query);
-  const detail = Object.entries(filters)
+  // By id, because erasing the customer would not find their address or IBAN in this line.
+  const customer =
+    filters.customer && ((await idOfCustomerKnownAs(context, filters.customer)) ?? 'unknown');
+  const detail = Object.entries({ ...filters, customer })
     .flatMap(([name, value]) => (value ? `${name} ${value}` : []))
     .join(', ');
 

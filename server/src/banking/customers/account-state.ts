@@ -48,20 +48,23 @@ export function standingOf(db: Database, customerId: string): Promise<Standing> 
     .executeTakeFirstOrThrow(() => new Refusal('not_found'));
 }
 
-/** Support cannot know why someone who investigates blocked or closed an account, so cannot undo it. */
+/**
+ * The safest comes first, since Enter presses it. Support cannot know why someone who investigates
+ * blocked or closed an account, and so cannot undo that.
+ */
 export function changesOpenTo(operator: { role: Role }, standing: Standing): StateChange[] {
   const { state, blockedAs, wasEndedByNotice, isDeceased } = standing;
   const investigates = may(operator, 'investigate');
 
   if (isDeceased) return [];
   if (isBlocked(standing)) {
-    if (blockedAs === 'support') return investigates ? ['open', 'kept_blocked'] : ['open'];
+    if (blockedAs === 'support') return investigates ? ['kept_blocked', 'open'] : ['open'];
     return investigates ? ['open'] : [];
   }
 
   // Money that is left can leave a closed account, so that can be blocked too.
   const mayReopen = state === 'closed' && (investigates || !wasEndedByNotice);
-  return mayReopen ? ['reopened', 'blocked'] : ['blocked'];
+  return mayReopen ? ['blocked', 'reopened'] : ['blocked'];
 }
 
 export function setAccountState(

@@ -82,6 +82,12 @@ export function readAuditLog(
     .execute();
 }
 
+export async function idOfCustomerKnownAs({ db }: Bank, text: string): Promise<string | null> {
+  const { id } = await db.selectNoFrom(customerKnownAs(text).as('id')).executeTakeFirstOrThrow();
+
+  return id;
+}
+
 function customerKnownAs(text: string): RawBuilder<string> {
   const [email, iban] = [parseEmail(text), parseIban(text)];
 
