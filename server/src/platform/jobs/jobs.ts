@@ -22,6 +22,11 @@ export interface Jobs {
 }
 
 const EVERY_MINUTE = '* * * * *';
+const LOOK_FOR_JOBS_MS = 500;
+
+const WOKEN_TASKS = `
+  select task from unnest($1::text[]) as task
+  where exists (select from pgboss.job where name = task and state < 'active' and not blocked)`;
 
 /** However often a task is nudged, short runs of it take at most a fifth of the time. */
 function restAfterNudge(workMs: number): number {
@@ -41,8 +46,26 @@ export async function openJobs(
   });
   const stopping = new AbortController();
   const nudged = new Map<string, Coalesced>();
+  const workerIds = new Map<string, string>();
+  const logError = (err: unknown): void => log.error({ err }, 'job queue error');
 
-  boss.on('error', (err) => log.error({ err }, 'job queue error'));
+  // One query for all tasks. Left to itself, each worker would make its own just as often.
+  const lookout = coalesce(
+    async () => {
+      await notifyWorkers().catch(logError);
+      lookout.request();
+    },
+    () => LOOK_FOR_JOBS_MS,
+  );
+
+  async function notifyWorkers(): Promise<void> {
+    const { rows } = await pool.query<{ task: string }>(WOKEN_TASKS, [taskNames]);
+    const woken = new Set(rows.map(({ task }) => task));
+
+    for (const [task, id] of workerIds) if (woken.has(task)) boss.notifyWorker(id);
+  }
+
+  boss.on('error', logError);
   await boss.start();
 
   for (const task of taskNames) {
@@ -68,16 +91,17 @@ export async function openJobs(
         );
 
         // One run answers all the jobs that have piled up.
-        await boss.work(task, { batchSize: 1000, pollingIntervalSeconds: 0.5 }, () =>
-          run(task).catch(failJob),
-        );
+        const options = { batchSize: 1000, pollingIntervalSeconds: 30 };
+        workerIds.set(task, await boss.work(task, options, () => run(task).catch(failJob)));
         await boss.schedule(task, EVERY_MINUTE);
       }
+
+      lookout.request();
     },
 
     async stop() {
       stopping.abort();
-      await Promise.all([...nudged.values()].map((runs) => runs.stop()));
+      await Promise.all([lookout, ...nudged.values()].map((runs) => runs.stop()));
       await boss.stop().finally(() => pool.end());
     },
   };
