@@ -115,8 +115,10 @@ test.describe('a sheet', () => {
 
     const title = app.sheet().getByRole('heading');
     const country = app.sheet().getByRole('radio').nth(7);
-    let finger = await touch(country);
+    // Measured first, because a finger that rests becomes a long press and scrolls nothing.
+    await country.hover();
     const [top, countryTop] = [await topOf(title), await topOf(country)];
+    let finger = await touch(country);
     await finger.move(-300);
     await finger.move(150);
     await expect.poll(() => topOf(country)).toBeLessThan(countryTop - 100);

@@ -5,7 +5,9 @@ import type { Questions } from './bank-process.mts';
 
 /** A test bank with one customer, in a process of its own: inside Jest, Node passes for a phone. */
 export async function startRemoteBank() {
-  const child = fork(join(__dirname, 'bank-process.mts'));
+  const child = fork(join(__dirname, 'bank-process.mts'), {
+    env: { ...process.env, NODE_COMPILE_CACHE: join(__dirname, '../../node_modules/.cache/node') },
+  });
   await new Promise((resolve, reject) => {
     child.once('message', resolve);
     child.once('exit', () => reject(new Error('The test bank did not start')));

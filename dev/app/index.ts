@@ -1,6 +1,6 @@
 import { Root } from '@pots/app/src/shell/root.tsx';
 import { registerRootComponent } from 'expo';
-import { createElement } from 'react';
+import { createElement, useEffect, useReducer, type ReactNode } from 'react';
 import { browser } from './browser.ts';
 import './local-qr-decoder.ts';
 import './phone-settings.ts';
@@ -10,4 +10,16 @@ const { potsApiUrl } = globalThis as { potsApiUrl?: string };
 const apiUrl = potsApiUrl ?? process.env.EXPO_PUBLIC_API_URL;
 if (!apiUrl) throw new Error('Start this app with "npm run dev".');
 
-registerRootComponent(() => createElement(Root, { device: browser, apiUrl }));
+/** A `restart` event starts the app anew from its storage, for far less than loading the page. */
+function RestartableApp(): ReactNode {
+  const [starts, restart] = useReducer((count) => count + 1, 1);
+
+  useEffect(() => {
+    addEventListener('restart', restart);
+    return () => removeEventListener('restart', restart);
+  }, []);
+
+  return createElement(Root, { key: starts, device: browser, apiUrl });
+}
+
+registerRootComponent(RestartableApp);

@@ -3,13 +3,19 @@ import * as onboarding from '@pots/app/src/features/onboarding/texts.ts';
 import { landlord } from '@pots/dev-server/harness/samples.ts';
 import type { TestBank } from '@pots/dev-server/harness/test-bank.ts';
 import type { Credentials } from '@pots/dev-server/harness/test-customer.ts';
+import { restartWithKeychain, signedInKeychain } from './keychain.ts';
 
 export const PASSCODE = '24680';
+
+const LOG_IN = /^(Log in|Inloggen)$/u;
+const PASSCODE_FIELD = /^(Passcode|Toegangscode)$/u;
 
 type Name = string | RegExp;
 
 /** The app, as a customer sees and works it. Steps that all tests share know both languages. */
 export class App {
+  #isUnused = true;
+
   constructor(
     readonly screen: Page | FrameLocator,
     readonly bank: TestBank,
@@ -32,6 +38,7 @@ export class App {
     this.screen.getByText(text).and(this.screen.locator(':not([aria-hidden="true"] *)'));
 
   async tap(...names: Name[]) {
+    this.#isUnused = false;
     for (const name of names) await this.button(name).last().click();
   }
 
@@ -70,13 +77,13 @@ export class App {
   }
 
   async logIn(customer: Credentials) {
-    await this.tap(/^(Log in|Inloggen)$/u);
+    await this.tap(LOG_IN);
     await this.submitCredentials(customer);
     await this.typeMailedCode(customer.email);
   }
 
   async setPasscode({ withBiometrics = false } = {}) {
-    const passcode = this.field(/^(Passcode|Toegangscode)$/u);
+    const passcode = this.field(PASSCODE_FIELD);
 
     await passcode.fill(PASSCODE);
     await expect(this.heading(/^(Repeat|Herhaal)/u)).toBeVisible();
@@ -86,13 +93,37 @@ export class App {
     await expect(this.total()).toBeAttached();
   }
 
-  /** From Welcome to Home, as if the customer had had this phone for more than four hours. */
+  /**
+   * From Welcome to Home, as if the customer had had this phone for more than four hours. An unused
+   * phone is handed its keychain. Any other, and the sandbox's, goes through the screens.
+   */
   async enterAs(customer: Credentials, options?: { withBiometrics: boolean }) {
+    if (this.#isUnused && !options && 'reload' in this.screen) {
+      return this.#unlockAs(customer, this.screen);
+    }
+
     await this.logIn(customer);
     // Before the app loads the account, since nothing tells it of a change made by hand.
-    await expect(this.field(/^(Passcode|Toegangscode)$/u)).toBeVisible();
-    await this.bank.db.updateTable('phones').set({ newUntil: null }).execute();
+    await expect(this.field(PASSCODE_FIELD)).toBeVisible();
+    await this.#agePhones();
     await this.setPasscode(options);
+  }
+
+  async #unlockAs(customer: Credentials, page: Page) {
+    this.#isUnused = false;
+    const keychain = await signedInKeychain(this.bank, customer, PASSCODE);
+    await this.#agePhones();
+
+    // Only then has the first start wiped the keychain.
+    await expect(this.button(LOG_IN)).toBeVisible();
+    await restartWithKeychain(page, keychain);
+    await this.field(PASSCODE_FIELD).fill(PASSCODE);
+    await expect(this.field(PASSCODE_FIELD)).toBeHidden();
+    await expect(this.total()).toBeAttached();
+  }
+
+  async #agePhones() {
+    await this.bank.db.updateTable('phones').set({ newUntil: null }).execute();
   }
 
   async fillDetails(labels: typeof onboarding.nl.fields = onboarding.en.fields) {

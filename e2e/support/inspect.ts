@@ -1,7 +1,7 @@
 import { join } from 'node:path';
-import { AxeBuilder } from '@axe-core/playwright';
 import { expect, type Locator, type Page } from '@playwright/test';
 import { layoutFaults } from './layout.ts';
+import { wcagFaults } from './wcag.ts';
 
 const SCREENSHOT_FOLDER = join(import.meta.dirname, '../screenshots');
 
@@ -15,22 +15,11 @@ export async function inspectPage(name: string, page: Page) {
   await untilStill(page);
   await page.screenshot({ path: join(SCREENSHOT_FOLDER, `${name}.png`), animations: 'disabled' });
 
-  const faults = [...(await page.evaluate(layoutFaults)), ...(await wcagViolations(page))];
+  const faults = [...(await page.evaluate(layoutFaults)), ...(await wcagFaults(page))];
   expect.soft(faults, name).toEqual([]);
 }
 
 /** The picture itself takes the browser's own animations to their end, but not a count. */
 async function untilStill(page: Page) {
   await expect(page.getByTestId('counting')).toHaveCount(0);
-}
-
-async function wcagViolations(page: Page) {
-  const { violations } = await new AxeBuilder({ page })
-    // Only frames need the other mode, which opens a new tab for each run.
-    .setLegacyMode(page.frames().length === 1)
-    .options({ resultTypes: ['violations'] })
-    .withTags(['wcag2a', 'wcag2aa', 'wcag21a', 'wcag21aa', 'wcag22aa'])
-    .analyze();
-
-  return violations.flatMap(({ id, nodes }) => nodes.map(({ html }) => `${id}: ${html}`));
 }

@@ -46,6 +46,15 @@ export async function temporaryDatabase(
   };
 }
 
+/** Only a crash of PostgreSQL itself could tell the difference. */
+export function commitWithoutWaitingForDisk(url: string): Promise<void> {
+  const database = escapeIdentifier(nameOf(url));
+
+  return asMaintainer((client) =>
+    client.query(`alter database ${database} set synchronous_commit = off`),
+  );
+}
+
 function creation(name: string, template: string): string {
   return `create database ${escapeIdentifier(name)} template ${escapeIdentifier(template)} encoding 'UTF8'`;
 }

@@ -13,7 +13,7 @@ import { openDatabase, type Database } from '@pots/server/platform/database/data
 import { EVERYTHING } from '@pots/server/platform/live/announcements.ts';
 import type { OnlineCharge } from '../stand-ins/card-checkouts.ts';
 import type { Authorisation, Charge } from '../stand-ins/card-network.ts';
-import { temporaryDatabase } from './databases.ts';
+import { commitWithoutWaitingForDisk, temporaryDatabase } from './databases.ts';
 import { randomSecrets } from './local-settings.ts';
 import { payRequest, type VisitorOptions, type VisitorPayment } from './request-visitor.ts';
 import type { Role } from '@pots/server/identity/operators/roles.ts';
@@ -134,6 +134,8 @@ export async function startTestBank({
   // Without the template of `bank-template.ts`, the world runs every migration itself.
   const template = fillDatabase ? undefined : process.env.TEST_BANK_TEMPLATE;
   const databaseUrl = givenUrl ?? started.use(await temporaryDatabase('test', template)).url;
+  // Not for the benchmark, which has no template, or for deployments, which test durability.
+  if (template && !url) await commitWithoutWaitingForDisk(databaseUrl);
   await fillDatabase?.(databaseUrl);
 
   const world = await startWorld({

@@ -5,6 +5,7 @@ import {
   randomSecret,
   type InstallationProof,
   type SigningKey,
+  type Tokens,
 } from '@pots/contract';
 import type { TestBank } from './test-bank.ts';
 import { TestCustomer, type Credentials } from './test-customer.ts';
@@ -20,7 +21,7 @@ interface Answer {
 
 /** The app on one phone, which proves itself each time that someone logs in on it. */
 export class TestInstallation {
-  readonly #secret = randomSecret();
+  readonly secret = randomSecret();
 
   publicKey(owner: Owner): string {
     return publicKeyOf(this.#key(owner));
@@ -34,19 +35,30 @@ export class TestInstallation {
     return { ...answer, installation: proveInstallation(this.#key(owner), answer) };
   }
 
-  /** Logs an account holder in, and chooses a passcode. */
-  async logIn(bank: TestBank, credentials: Credentials): Promise<TestCustomer> {
+  /** Gives the password, and then the mailed code. */
+  async confirmedTokens(
+    bank: TestBank,
+    credentials: Credentials,
+    phoneName?: string,
+  ): Promise<Tokens> {
     const challenge = await bank.api.logIn(this.asks(credentials));
     const code = bank.mailbox.codeFor(credentials.email);
-    const tokens = await bank.api.confirmCode(this.answers(credentials, { ...challenge, code }));
 
-    const phone = new TestPhone(bank.url, tokens);
+    return bank.api.confirmCode({
+      ...this.answers(credentials, { ...challenge, code }),
+      phoneName,
+    });
+  }
+
+  /** Logs an account holder in, and chooses a passcode. */
+  async logIn(bank: TestBank, credentials: Credentials): Promise<TestCustomer> {
+    const phone = new TestPhone(bank.url, await this.confirmedTokens(bank, credentials));
     await phone.setPasscode();
 
     return new TestCustomer(bank, credentials, phone);
   }
 
   #key({ email }: Owner): SigningKey {
-    return deriveInstallationKey(this.#secret, email);
+    return deriveInstallationKey(this.secret, email);
   }
 }
