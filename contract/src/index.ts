@@ -188,12 +188,31 @@ export { daysOf, nextDayOf, rhythms, type Rhythm, type Timing } from './schedule
 export { paymentObstacles, type PaymentObstacle, type Schedule } from './schedules/schedule.ts';
 export type { SignedInPhone } from './security/endpoints.ts';
 export type { AwaitedTopup, Topup, TopupStatus } from './topups/endpoints.ts';
-export * from './scam-pauses/endpoints.ts';
-export * from './emergency-lock/endpoints.ts';
-export * from './conversations/endpoints.ts';
-export * from './disputes/endpoints.ts';
-export * from './recalls/endpoints.ts';
 export { countriesNeedingNumber, type TaxDetails } from './tax/endpoints.ts';
 export { parseTaxNumber } from './tax/tax-number.ts';
 export { legalDocuments, type Legal, type LegalDocument } from './legal/endpoints.ts';
-export * from './stoppages/stoppage.ts';
+export type {
+  Conversation,
+  ConversationState,
+  ConversationSummary,
+  Remark,
+} from './conversations/endpoints.ts';
+export {
+  TAKE_BACK_NOTICE_DAYS,
+  isOpenDispute,
+  type Dispute,
+  type DisputeRoute,
+  type DisputeState,
+  type DisputeStep,
+} from './disputes/dispute.ts';
+export type { PaymentHelp } from './disputes/endpoints.ts';
+export {
+  canDisputePart,
+  lastDayToDispute,
+  reasonsThatFit,
+  type DisputeReason,
+} from './disputes/reasons.ts';
+export type { EmergencyLock } from './emergency-lock/endpoints.ts';
+export type { Recall, RecallReason, RecallState } from './recalls/endpoints.ts';
+export type { Pause, PausedTransfer, TransferCheck } from './scam-pauses/endpoints.ts';
+export { stoppableKinds, type StoppableKind } from './stoppages/stoppage.ts';

@@ -6,9 +6,6 @@ import { parseRemark } from '../rules/text.ts';
 import { disputeSchema } from './dispute.ts';
 import { disputeReasons } from './reasons.ts';
 
-export * from './dispute.ts';
-export * from './reasons.ts';
-
 const whichDispute = z.strictObject({ disputeId: id });
 
 const paymentHelpSchema = z.object({

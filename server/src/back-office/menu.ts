@@ -13,8 +13,8 @@ import { promotionsSection } from './sections/promotions.ts';
 import { ratesSection } from './sections/rates.ts';
 import { recoveriesSection } from './sections/recoveries.ts';
 import { screeningSection } from './sections/screening.ts';
-import { stoppagesSection } from './sections/stoppages.ts';
 import { searchSection } from './sections/search/section.ts';
+import { stoppagesSection } from './sections/stoppages.ts';
 import { taxSection } from './sections/tax.ts';
 
 export const SECTIONS = [

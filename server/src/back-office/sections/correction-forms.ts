@@ -20,7 +20,6 @@ export const amountAndReason = reasonOnly.extend({ amount: typedAmount });
 
 /** `id` is that of the payment or the customer. */
 export const storedAmount = z.object({ id: z.uuid(), amountCents: z.int(), reason: z.string() });
-export type AmountInput = z.output<typeof storedAmount>;
 
 /** Makes a correction, and leads to the list that shows what came of it. */
 export async function correct(

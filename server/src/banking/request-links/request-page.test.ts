@@ -7,7 +7,7 @@ import { formOnPage, sendForm } from '@pots/dev-server/harness/request-visitor.t
 import { test as testWithRestore } from '@pots/dev-server/harness/with-restore.ts';
 import { expect, onTestFinished, vi } from 'vitest';
 import { DAY_MS, HOUR_MS, MINUTE_MS } from '../../platform/clock.ts';
-import { listOpenCases } from '../cases/resolve.ts';
+import { listOpenCases } from '../cases/open-cases.ts';
 
 async function read(page: string | Response, headers = {}) {
   const answer = typeof page === 'string' ? await fetch(page, { headers }) : page;

@@ -15,8 +15,8 @@ test.for([
   expect(toSepaText(typed, 140)).toBe(sent);
 });
 
-test('any text comes to fit the set and the length, and then stays as it is', () => {
-  fc.assert(
+test('any text comes to fit the set and the length, and then stays as it is', async () => {
+  await fc.assert(
     fc.property(fc.string({ unit: 'binary', maxLength: 90 }), (text) => {
       const sent = toSepaText(text, 70);
 

@@ -66,7 +66,7 @@ const COLUMNS: Columns<StoredDispute> = {
 /** A row of `disputes`, as one JSON value. */
 export const DISPUTE_JSON = oneRow(`select ${selectList(COLUMNS, 'disputes')}`);
 
-export const readDispute = defineRead<{ id: string }, StoredDispute | null>(
+const readDispute = defineRead<{ id: string }, StoredDispute | null>(
   { id: 'uuid' },
   `select (${DISPUTE_JSON}) from disputes
    where disputes.id = wanted.id and account_id is not distinct from wanted."accountId"`,
