@@ -5,7 +5,7 @@ import { startTestBank, type TestBank } from '@pots/dev-server/harness/test-bank
 import type { TestCustomer } from '@pots/dev-server/harness/test-customer.ts';
 import { sql } from 'kysely';
 import { expect } from 'vitest';
-import { setAccountState } from '../../banking/customers/customers.ts';
+import { setAccountState } from '../../banking/customers/account-state.ts';
 import { runTask } from '../../features.ts';
 import { forgetExpiredSignIns } from '../../identity/auth/forget-expired.ts';
 import { openHitCase } from '../../identity/screening/findings.ts';

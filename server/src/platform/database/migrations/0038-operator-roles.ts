@@ -18,7 +18,6 @@ export const operatorRoles = `
   alter table incoming_transfers add payer_name text, add payer_iban text;
 
   alter table cases add money jsonb;
-  create index on cases (account_id) where resolved_at is null;
 
   create table assignments (
     -- The id of a case, a conversation or other work in that queue.
