@@ -1,13 +1,14 @@
+import assert from 'node:assert/strict';
 import { END_PAUSES } from '@pots/server/banking/scam-pauses/operations/paused-transfers.ts';
 import { runTask } from '@pots/server/features.ts';
 import { cancellationOf } from './actions/scams.ts';
 import { judgeReply } from './attempt.ts';
 import { sideBySide, type Customer } from './customer.ts';
+import { predict, transmit } from './outside/network.ts';
 import type { Stage } from './stage.ts';
-import { deliver } from './outside/network.ts';
 
 const UNLOCK_ACCOUNTS = 'unlock-accounts';
-const RACE_CHANCE = 0.3;
+const RACE_CHANCE = 0.4;
 
 export const PAUSE_TASKS: string[] = [UNLOCK_ACCOUNTS, END_PAUSES];
 
@@ -42,6 +43,7 @@ async function raceRelease(customer: Customer, release: Promise<void>): Promise<
   } else {
     pauses.letGo();
     judgeReply(customer, cancellation, reply);
-    await deliver(customer, failure);
+    // Not as a message that counts, or timing would decide when the run ends.
+    assert.equal((await transmit(stage, failure)).outcome, predict(customer, failure));
   }
 }

@@ -2,7 +2,8 @@ import type { Action } from '../attempt.ts';
 
 export const blockAccount: Action = {
   name: 'be blocked or unblocked',
-  weight: ({ state }) => ({ open: 0.8, blocked: 14, closed: 0 })[state],
+  weight: ({ state, pauses }) =>
+    ({ open: pauses.paused.length > 0 ? 5 : 0.8, blocked: 14, closed: 0 })[state],
   async run({ account, accountId, stage }) {
     account.isBlocked = !account.isBlocked;
 

@@ -20,7 +20,7 @@ export const takeInterestNow: Action = {
 
 export const closeUnprepared: Action = {
   name: 'close the account unprepared',
-  weight: ({ owedCents }) => (owedCents > 0 ? 3 : 1.2),
+  weight: ({ owedCents, remedies }) => (owedCents + remedies.provisionalCents > 0 ? 3 : 1.2),
   async run(customer) {
     if (customer.random.chance(0.5)) await askForInterest(customer);
     await askToClose(customer);

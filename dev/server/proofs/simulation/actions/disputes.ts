@@ -7,6 +7,7 @@ import type { Account } from '../model/account.ts';
 import { Dispute } from '../model/dispute.ts';
 import { deliver } from '../outside/network.ts';
 import type { PastPayment } from '../past-payments.ts';
+import { moveOf } from './move.ts';
 
 /** Long enough for the bank to have acted on the refund. */
 const REVERSAL_TURNS = 40;
@@ -15,7 +16,9 @@ const WHOLE_ONLY: DisputeRoute[] = ['recall', 'claim'];
 
 export const openDispute: Action = {
   name: 'dispute a payment',
-  weight: (_account, customer) => (finalPayments(customer).length > 0 ? 12 : 0),
+  // Not everybody, because a refund for now keeps an account from closing.
+  weight: (_account, customer) =>
+    customer.number % 3 > 0 && finalPayments(customer).length > 0 ? 16 : 0,
 
   async run(customer) {
     const { account, random } = customer;
@@ -47,6 +50,11 @@ export const openDispute: Action = {
         past.askBack?.(dispute);
       },
     });
+
+    const dispute = disputes.get(whole);
+    if (dispute?.isOpen && !dispute.promise && random.chance(0.35)) {
+      await decide(customer, dispute, 'for_now');
+    }
   },
 };
 
@@ -69,21 +77,19 @@ export const withdrawDispute: Action = {
 
 export const haveDisputeDecided: Action = {
   name: 'have an operator decide a dispute',
-  weight: (account) => (undecided(account).some(({ isOpen }) => isOpen) ? 16 : 0),
+  weight: (account) => (undecided(account).some(({ isOpen }) => isOpen) ? 7 : 0),
 
   async run(customer) {
     const { account, random } = customer;
     const dispute = random.pick(undecided(account), ({ isOpen }) => (isOpen ? 4 : 1));
-    const { id, isOpen, promise } = dispute;
+    const { isOpen, promise } = dispute;
     const ruling = random.weighted({
-      for_now: isOpen && !promise ? 10 : 0,
+      for_now: isOpen && !promise ? 4 : 0,
       for_good: 2,
       reject: isOpen ? 2 : 0,
     });
 
-    await operate(customer, `/admin/disputes/${id}`, { ruling, note: 'We looked into it' });
-    if (ruling === 'reject') dispute.reject();
-    else dispute.refund(ruling);
+    await decide(customer, dispute, ruling);
   },
 };
 
@@ -110,7 +116,7 @@ export const beRefundedByMistake: Action = {
   weight: (_account, customer) => (disputedPurchases(customer).length > 0 ? 4 : 0),
 
   async run(customer) {
-    const { random, timeline } = customer;
+    const { account, random, timeline } = customer;
     const past = random.pick(disputedPurchases(customer));
     const { priceCents } = past.payment;
     const cents = random.chance(0.5) ? priceCents : random.between(1, priceCents);
@@ -119,8 +125,24 @@ export const beRefundedByMistake: Action = {
 
     await deliver(customer, refund);
     timeline.plan(random.fraction() * REVERSAL_TURNS, () => deliver(customer, reversal));
+
+    // What the bank takes back of its own refund then becomes a debt.
+    const pot = account.potOrMain(past.payment.pot);
+    const otherPot = account.pots.find((other) => other !== pot);
+    if (!otherPot || pot.balanceCents === 0 || random.chance(0.5)) return;
+    await attemptWithKey(customer, moveOf(customer, pot, otherPot, pot.balanceCents));
   },
 };
+
+async function decide(
+  customer: Customer,
+  dispute: Dispute,
+  ruling: 'for_now' | 'for_good' | 'reject',
+): Promise<void> {
+  await operate(customer, `/admin/disputes/${dispute.id}`, { ruling, note: 'We looked into it' });
+  if (ruling === 'reject') dispute.reject();
+  else dispute.refund(ruling);
+}
 
 function disputedPurchases({ account, pastPayments }: Customer): PastPayment[] {
   return pastPayments.filter(({ shop, whole }) => shop && account.remedies.disputes.has(whole));

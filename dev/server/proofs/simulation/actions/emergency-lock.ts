@@ -1,6 +1,8 @@
 import { attempt, type Action, type Attempt } from '../attempt.ts';
 import { operate, pageOf } from '../back-office.ts';
 import type { Customer } from '../customer.ts';
+import type { Account } from '../model/account.ts';
+import { daysAfter } from '../model/calendar.ts';
 import { attemptAndReplay } from '../replays.ts';
 import { payByIdeal } from './ideal.ts';
 import { makeSchedule } from './schedules.ts';
@@ -8,7 +10,7 @@ import { transferToOtherBank } from './transfers.ts';
 
 export const lockEverything: Action = {
   name: 'lock everything',
-  weight: ({ pauses }) => (pauses.paused.length > 0 ? 4 : 0.8),
+  weight: (account) => (account.pauses.paused.length > 0 || hasRentDue(account) ? 5 : 0.5),
 
   async run(customer) {
     await attempt(customer, lockOf(customer));
@@ -54,4 +56,16 @@ function lockOf({ account }: Customer): Attempt<'lockEverything'> {
     refusals: () => ({}),
     apply: () => account.emergencyLock.lock(),
   };
+}
+
+/** A scheduled transfer to a known account, which the next run pays whether there is a lock or not. */
+function hasRentDue({ bills, pauses, calendar }: Account): boolean {
+  return bills.schedules.some(
+    ({ plan: { to }, nextDay, outcome }) =>
+      typeof to === 'string' &&
+      !pauses.isNew(to) &&
+      nextDay !== null &&
+      nextDay <= daysAfter(calendar.today, 1) &&
+      outcome === 'done',
+  );
 }

@@ -32,7 +32,7 @@ export const answerRecall: Action = {
     );
     const recallId = await findRecallId(customer, recall);
 
-    if (random.chance(0.7)) return agree(customer, recall, recallId);
+    if (random.chance(0.6)) return agree(customer, recall, recallId);
 
     return attempt(customer, {
       name: 'refuseRecall',

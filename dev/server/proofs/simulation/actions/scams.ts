@@ -6,25 +6,25 @@ import type { Customer } from '../customer.ts';
 import { attemptWithKey } from '../mishaps.ts';
 import type { Payment } from '../model/account.ts';
 import { UNPAUSED_CENTS } from '../model/pauses.ts';
+import type { Pot } from '../model/pot.ts';
 import { nameCheckFor, strangersIban } from '../outside/strangers.ts';
 import { payeeElsewhere, transferOf, TRANSFER_LIMIT_CENTS } from './transfers.ts';
 
 export const transferToStranger: Action = {
   name: 'transfer to a new account',
-  weight: ({ totalCents }) => (totalCents > UNPAUSED_CENTS ? 10 : 0.5),
+  weight({ totalCents }) {
+    if (totalCents <= UNPAUSED_CENTS) return 0.5;
+
+    // Of a larger fortune one transfer cannot take half.
+    return totalCents <= TRANSFER_LIMIT_CENTS ? 14 : 5;
+  },
 
   async run(customer) {
     const { account, random, phone } = customer;
     const { pauses } = account;
     const iban = await meetStranger(customer);
     const pot = pickPot(customer, ({ balanceCents }) => 1 + balanceCents);
-    // Now and then the total is exactly the most that goes at once, or one cent more.
-    const edges = [UNPAUSED_CENTS, Math.floor((account.totalCents + pauses.earlierCents) / 2)];
-    const edgeCents = random.pick(edges) - pauses.earlierCents + random.between(0, 1);
-    const cents =
-      edgeCents > 0 && random.chance(0.6)
-        ? edgeCents
-        : pickAmount(customer, pot, [TRANSFER_LIMIT_CENTS]);
+    const cents = pickSum(customer, pot);
 
     const payee = { ...landlord, iban };
     const { pause } = await phone.ask('checkTransfer', { payee, amountCents: cents });
@@ -54,6 +54,17 @@ export const cancelTransfer: Action = {
     return attempt(customer, cancellationOf(customer, payment));
   },
 };
+
+/** Often all of the pot, or what takes the total exactly to an edge of the rule or one cent beyond. */
+function pickSum(customer: Customer, pot: Pot): number {
+  const { account, random } = customer;
+  const { earlierCents } = account.pauses;
+  const halfCents = Math.floor((account.totalCents - account.owedCents + earlierCents) / 2);
+  const edgeCents = random.pick([UNPAUSED_CENTS, halfCents]) - earlierCents + random.between(0, 1);
+  const usualCents = pickAmount(customer, pot, [TRANSFER_LIMIT_CENTS]);
+
+  return Math.max(1, random.pick([edgeCents, edgeCents, pot.balanceCents, usualCents]));
+}
 
 export function cancellationOf({ account }: Customer, payment: Payment): Attempt<'cancelTransfer'> {
   return {

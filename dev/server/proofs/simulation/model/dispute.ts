@@ -143,10 +143,11 @@ export class Dispute {
 
   win(cents: number): void {
     const { note } = this.#account;
+    const extent = cents < this.missingCents ? 'in part' : 'wholly';
 
     if (!this.isOpen) note(`dispute won when it was ${this.state}`);
-    if (this.provisionalCents > 0) note('dispute won after a refund for now');
-    note(cents < this.missingCents ? 'dispute won in part' : 'dispute won wholly');
+    note(`dispute won ${extent}`);
+    if (this.provisionalCents > 0) note(`dispute won ${extent} after a refund for now`);
     this.outcome = 'won';
     this.wonCents = cents;
     this.review();

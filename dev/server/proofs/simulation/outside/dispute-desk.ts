@@ -78,7 +78,7 @@ export class DisputeDesk extends Provider {
   /** Returns whether it takes the request. An outcome that is under way comes in spite of a withdrawal. */
   #decide(file: File, askedCents: number): boolean {
     const { customer, random } = file;
-    const fate = random.weighted({ won: 3, partly: 2, lost: 4, late: 4, ignored: 2, refused: 1 });
+    const fate = random.weighted({ won: 2, partly: 4, lost: 4, late: 4, ignored: 2, refused: 1 });
     const wonCents = fate === 'partly' ? random.between(1, askedCents) : askedCents;
 
     if (fate === 'won' || fate === 'partly') post(customer, random, [this.#win(file, wonCents)]);

@@ -6,7 +6,7 @@ import { askBack, Recall, type Credit } from '../model/recall.ts';
 import type { Message } from './network.ts';
 import { Provider } from './provider.ts';
 
-const REFUSED_RETURN_CHANCE = 0.2;
+const REFUSED_RETURN_CHANCE = 0.35;
 
 interface Request {
   credit: Credit;
