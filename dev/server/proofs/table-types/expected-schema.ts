@@ -18,7 +18,7 @@ type TypesOf<Value> = [Value] extends [Day]
           : Value extends Buffer
             ? 'bytea'
             : Value extends string[]
-              ? '_text'
+              ? '_text' | '_uuid'
               : 'jsonb';
 
 interface ColumnOf<Field> {

@@ -26,7 +26,7 @@ export const APPROVALS = '/admin/approvals';
  * Asks a second operator for this action, and leads to that request. It is performed at once if its
  * amount is small, and as unreviewed if nobody else could approve it.
  */
-export async function withApproval<Input>(
+export async function withApproval<Input extends object>(
   visit: Visit,
   kind: ApprovalKind<Input>,
   input: Input,
@@ -42,7 +42,7 @@ export async function withApproval<Input>(
   const request: NewApproval = {
     id: newId(),
     kind: kind.name,
-    input: JSON.stringify(input),
+    input,
     ...proposal,
     about: aboutOf(visit),
     page: visit.home,

@@ -8,7 +8,7 @@ export interface BackOfficeTables {
   approvals: {
     id: string;
     kind: string;
-    input: unknown;
+    input: object;
     summary: string;
     about: string;
     page: string;
