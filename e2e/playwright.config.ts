@@ -34,9 +34,8 @@ const UNUSED_FEATURES = [
 export default defineConfig({
   globalSetup: ['../dev/server/harness/bank-template.ts', './support/serve-app.ts'],
   fullyParallel: true,
-  // One more than the cores, since tests also wait for the app's timers. Each has a bank with up to
-  // 18 connections, and PostgreSQL allows 97 by default.
-  workers: Math.min(5, availableParallelism() + 1),
+  // Each has a bank with up to about 20 connections, and PostgreSQL allows 97 by default.
+  workers: Math.min(4, availableParallelism()),
   forbidOnly: true,
   timeout: 180_000,
   expect: { timeout: 20_000, toPass: { timeout: 30_000 } },

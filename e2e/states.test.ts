@@ -81,6 +81,7 @@ async function tour(app: App, texts: Texts, { screen, loadingScreen }: Visits) {
     security: security.title,
     interest: filled(interest.rate),
     closing: closing.title,
+    legal: texts.legal.title,
   })) {
     await open(row);
     await loadingScreen(name);
