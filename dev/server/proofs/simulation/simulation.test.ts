@@ -47,7 +47,8 @@ test('the same seed ends with the same balances, and another seed with others', 
 });
 
 test('a cent of difference fails the run, with the command that repeats it', async () => {
-  vi.spyOn(Account.prototype, 'closeDay').mockImplementationOnce(function (this: Account) {
+  vi.spyOn(Account.prototype, 'closeDay').mockImplementationOnce(function (this: Account, day) {
+    this.closeDay(day);
     this.credit(1);
   });
 

@@ -20,7 +20,7 @@ export const transferToStranger: Action = {
   },
 
   async run(customer) {
-    const { account, random, phone } = customer;
+    const { account, phone } = customer;
     const { pauses } = account;
     const iban = await meetStranger(customer);
     const pot = pickPot(customer, ({ balanceCents }) => 1 + balanceCents);
