@@ -4,7 +4,7 @@ import { DAY_MS, HOUR_MS } from './calendar.ts';
 import type { Pot } from './pot.ts';
 
 export const UNPAUSED_CENTS = 2500_00;
-export const PAUSE_MS = 4 * HOUR_MS;
+const PAUSE_MS = 4 * HOUR_MS;
 /** How soon the bank looks again at a transfer that a block or a lock holds up. */
 const RETRY_MS = HOUR_MS / 12;
 
