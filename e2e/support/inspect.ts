@@ -14,6 +14,7 @@ export async function inspect(name: string, sign: Locator) {
 export async function inspectPage(name: string, page: Page) {
   await untilStill(page);
   await page.screenshot({ path: join(SCREENSHOT_FOLDER, `${name}.png`), animations: 'disabled' });
+  await untilSheetHasOpened(page);
 
   const faults = [...(await page.evaluate(layoutFaults)), ...(await wcagFaults(page))];
   expect.soft(faults, name).toEqual([]);
@@ -22,4 +23,11 @@ export async function inspectPage(name: string, page: Page) {
 /** The picture itself takes the browser's own animations to their end, but not a count. */
 async function untilStill(page: Page) {
   await expect(page.getByTestId('counting')).toHaveCount(0);
+}
+
+/** React Native for Web gives a sheet its role only once it has faded in. */
+async function untilSheetHasOpened(page: Page) {
+  const topmost = page.locator('[aria-modal="true"]').last();
+
+  await expect(topmost.and(page.locator(':not([role], dialog)'))).toHaveCount(0);
 }

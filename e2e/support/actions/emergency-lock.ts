@@ -3,7 +3,7 @@ import { openFromProfile, signed, type Journey } from './action.ts';
 export const emergencyLock: Record<string, Journey> = {
   async lockEverything(stage) {
     const { app } = stage;
-    await openFromProfile(stage, 'Write to us, or lock everything', 'someone in your account');
+    await openFromProfile(stage, 'Write to us, or lock everything', 'a scam or a thief');
 
     return { trigger: app.button('Lock everything'), outcome: app.heading('Everything is locked') };
   },

@@ -1,4 +1,5 @@
 import assert from 'node:assert/strict';
+import pLimit from 'p-limit';
 import type { Customer } from './customer.ts';
 import type { Account } from './model/account.ts';
 import type { Refunder } from './model/refunds.ts';
@@ -6,10 +7,13 @@ import type { Refunder } from './model/refunds.ts';
 const ENTRY =
   /<Ntry>.*?<Amt [^>]*>([\d.]+)<.*?<CdtDbtInd>(\w+)<.*?<Fmly>\s*<Cd>(\w+)<.*?<SubFmlyCd>(\w+)</gsu;
 
+// The server refuses more than 128 files at once.
+const inTurn = pLimit(100);
+
 /** The whole run's camt.053 adds up to the balance, and gives each remedy the code of docs/books.md. */
 export async function checkStatement({ phone, account, stage }: Customer): Promise<void> {
   const period = { format: 'camt053', from: stage.firstDay, to: stage.calendar.today };
-  const xml = await stage.wire.download(phone.write('statement', period));
+  const xml = await inTurn(() => stage.wire.download(phone.write('statement', period)));
   const entries = [...xml.matchAll(ENTRY)].map(([, euros, side, family, subFamily]) => ({
     code: `${side} ${family} ${subFamily}`,
     cents: Math.round(Number(euros) * 100) * (side === 'CRDT' ? 1 : -1),

@@ -28,6 +28,7 @@ export class Wire implements Disposable {
 
   async download(sent: RawRequest): Promise<string> {
     const [response] = (await once(this.#start(sent), 'response')) as [IncomingMessage];
+    if (response.statusCode !== 200) throw new Error(`A download failed: ${await text(response)}`);
 
     return text(response);
   }
