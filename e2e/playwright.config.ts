@@ -31,7 +31,8 @@ const UNUSED_FEATURES = [
   'ThirdPartyStoragePartitioning',
 ];
 
-export default defineConfig({
+/** @public The benchmark builds on it. */
+export const atFullSpeed = defineConfig({
   globalSetup: ['../dev/server/harness/bank-template.ts', './support/serve-app.ts'],
   fullyParallel: true,
   // Each has a bank with up to about 20 connections, and PostgreSQL allows 97 by default.
@@ -56,11 +57,16 @@ export default defineConfig({
         '--disable-gpu',
         '--disable-sync',
         '--disable-quic',
-        // A page is gone before optimising its code pays.
-        '--js-flags=--max-opt=1',
         '--no-first-run',
         '--use-fake-device-for-media-stream',
       ],
     },
   },
+});
+
+const { args = [], ...launchOptions } = atFullSpeed.use!.launchOptions!;
+
+// In a test, a page is gone before optimising its code pays.
+export default defineConfig(atFullSpeed, {
+  use: { launchOptions: { ...launchOptions, args: [...args, '--js-flags=--max-opt=1'] } },
 });
