@@ -17,7 +17,7 @@ export async function watchChanges(db: Database): Promise<void> {
     begin
       if to_jsonb(old) - counters = to_jsonb(new) - counters then return null; end if;
 
-      if to_jsonb(new) ->> 'refusal_code' is not null then
+      if tg_table_name = 'idempotency_keys' and to_jsonb(new) ->> 'refusal_code' is not null then
         if tg_op = 'INSERT' then return null; end if;
 
         -- One request may also claim its key first, and add the refusal afterwards.

@@ -115,6 +115,7 @@ const CHECKOUTS = [
 ];
 const CONVERSATIONS = 'server/src/identity/conversations/conversations.test.ts';
 const RETENTION = 'server/src/reporting/personal-data/erasure.test.ts';
+const LOCK = 'server/src/banking/emergency-lock/emergency-lock.test.ts';
 const BILL_LIMITS = 'dev/server/proofs/guards/bill-limits.test.ts';
 
 /** Limits that take a history to reach, with the test that reaches each. */
@@ -235,6 +236,17 @@ const triedElsewhere = {
   messagesKeptMonths: { in: [RETENTION, 'messages go after two years'] },
   applicationKeptMonths: { in: [RETENTION, 'goes after a year'] },
   closedAccountKeptYears: { in: [RETENTION, 'seven years after closing'] },
+
+  unlockHours: { in: [LOCK, 'unlocking takes four hours'] },
+  lockLinkDays: { in: [LOCK, 'works for 30 days'] },
+  recentScheduleDays: { in: [LOCK, 'a schedule to a stranger that was made just before'] },
+  disputeMonths: { in: ['contract/src/disputes/reasons.test.ts', 'the thirteen months'] },
+  noticeMonths: {
+    in: [
+      'server/src/back-office/sections/customer/actions.test.ts',
+      'notice closes the account after two months',
+    ],
+  },
 
   // The passcode never reaches the server.
   passcodeDigits: { in: ['e2e/passcode.test.ts', 'a passcode is typed twice'] },

@@ -4,8 +4,10 @@ import { describe, expect, test } from 'vitest';
 import { reasons } from '../../../../contract/src/rules/parsed.ts';
 import { awkwardText, textNear } from './awkward-values.ts';
 
-// `parseSubject` reads an object, and no text.
-const parsers = Object.entries(contract).filter(([name]) => /^parse(?!Subject$)[A-Z]/u.test(name));
+// `parseSubject` reads an object, and the terms of `parseSearch` cannot be written as text again.
+const parsers = Object.entries(contract).filter(([name]) =>
+  /^parse(?!Subject$|Search$)[A-Z]/u.test(name),
+);
 
 const GOOD_TEXTS = [
   '€ 1.234,56',

@@ -1,3 +1,4 @@
+import { endpoints } from '@pots/contract';
 import { expect } from 'vitest';
 import { probe } from './probe.ts';
 import { Sample } from './sample.ts';
@@ -20,7 +21,8 @@ test.for(changes)(
     const repeat = await probe(bank, request);
 
     expect(first.status).toBe(200);
-    expect(withoutTokens(repeat.text)).toEqual(withoutTokens(first.text));
+    const read = 'fileTypes' in endpoints[name] ? String : withoutTokens;
+    expect(read(repeat.text)).toEqual(read(first.text));
     expect(repeat.changes.filter(addsSomething)).toEqual([]);
   },
 );

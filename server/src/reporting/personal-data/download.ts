@@ -34,7 +34,7 @@ export const downloadMyData: Handler<'downloadMyData'> = async (bank, _input, { 
   return {
     name: `pots-data-${today(bank.clock)}.zip`,
     contentType: 'application/zip',
-    content: zip(filesAbout(bank, person)),
+    content: zip(filesAbout(bank, person), bank.clock.now()),
   };
 };
 

@@ -6,7 +6,10 @@ export interface ZippedFile {
 }
 
 /** Made no faster than it is read. */
-export async function* zip(files: AsyncIterable<ZippedFile>): AsyncIterable<Uint8Array> {
+export async function* zip(
+  files: AsyncIterable<ZippedFile>,
+  date: Date,
+): AsyncIterable<Uint8Array> {
   const ready: Uint8Array[] = [];
   const archive = new Zip((error, chunk) => {
     if (error) throw error;
@@ -15,6 +18,7 @@ export async function* zip(files: AsyncIterable<ZippedFile>): AsyncIterable<Uint
 
   for await (const { name, content } of files) {
     const entry = new ZipDeflate(name, { level: 1 });
+    entry.mtime = date;
     archive.add(entry);
 
     for await (const chunk of content) {
