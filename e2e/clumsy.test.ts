@@ -81,7 +81,14 @@ async function tapTwice(control: Locator, sends?: EndpointName) {
   ).toPass();
   await devTools.send('Emulation.setCPUThrottlingRate', { rate: 4 });
 
-  const reply = sends && page.waitForEvent('requestfinished', (sent) => actionOf(sent) === sends);
+  const isIt = (sent: Request) => actionOf(sent) === sends;
+  // Chromium can report a streamed file as aborted although the page has read all of it.
+  const reply =
+    sends &&
+    Promise.race([
+      page.waitForEvent('requestfinished', isIt),
+      page.waitForEvent('requestfailed', isIt),
+    ]);
   await page.mouse.dblclick(...spot);
   await reply;
   await page.clock.runFor(130);
