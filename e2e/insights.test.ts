@@ -89,7 +89,8 @@ inEachLook(({ language, texts, see }) => {
     const next = addMonths(monthOf(dayOf(new Date(bank.now()))), 1);
     await bank.advanceTo(`${next}T11:00:00Z`);
     await bank.authoriseCard(anna, chargeAt('hotel'));
-    await app.row(insights.soFar.open).click();
+    // Only once the app has heard of the new month.
+    await app.row(insights.soFar.open).filter({ hasText: '240' }).click();
     await see('month-overspent', app.text(insights.spentMoreText));
 
     await app.screen.getByRole('radio', { name: insights.views.recurring }).click();
