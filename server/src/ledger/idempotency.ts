@@ -16,7 +16,7 @@ export interface IdempotencyKey {
   requestHash: string;
 }
 
-/** What came of a key. It is kept for good. */
+/** What came of a key. It is kept as long as its customer's records. */
 export interface KeyResult {
   /** Null for a key that was voided before any request used it. */
   requestHash: string | null;
